@@ -1,3 +1,4 @@
+import { DAY_MS } from '@honest-resume/core/allowance';
 import { expect, setAllowanceUsed, test } from './harness';
 
 test('the Paywall states the plans and the promises, and its links work', async ({ user, page }) => {
@@ -64,7 +65,7 @@ test('moving the device’s clock past the reset refills nothing', async ({ user
   await user.pastesPosting();
   await user.subscribes();
   const resetDay = await setAllowanceUsed(page, 160);
-  await page.clock.setFixedTime(Date.now() + 25 * 24 * 60 * 60 * 1000);
+  await page.clock.setFixedTime(Date.now() + 25 * DAY_MS);
   await page.reload();
   await user.sees(`resets on ${resetDay}`);
   await expect(user.button('Tailor')).toBeDisabled();

@@ -1,7 +1,6 @@
 // States that would take a month to reach by hand, set in the storage where the app really keeps them.
+import { DAY_MS } from '@honest-resume/core/allowance';
 import type { Page } from '@playwright/test';
-
-const DAY_MS = 24 * 60 * 60 * 1000;
 
 /** Puts the allowance part of the way through a period, and gives the day that it ends as the app writes it. */
 export function setAllowanceUsed(page: Page, used: number): Promise<string> {

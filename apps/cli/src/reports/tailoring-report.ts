@@ -1,7 +1,7 @@
 import type { Target } from '@honest-resume/core/posting';
 import { linesOf } from '@honest-resume/core/resume';
 import type { Resume } from '@honest-resume/core/resume';
-import { diffWords } from '@honest-resume/core/tailoring';
+import { diffWords, withheldNote } from '@honest-resume/core/tailoring';
 import type { Change, Tailoring } from '@honest-resume/core/tailoring';
 import { counted, section, styled } from '../terminal/print';
 import type { OutputLine, Piece } from '../terminal/print';
@@ -37,12 +37,6 @@ export const tailoringHeading = ({ changes, withoutModel }: Tailoring, { title }
   ...(withoutModel ? ['No model was used, so these are only the edits that rules can word.'] : []),
 ];
 
-function withheldNote({ length }: Tailoring['withheld']): OutputLine[] {
-  if (!length) return [];
-  const clause = length === 1 ? 'was withheld because it' : 'were withheld because they';
-  return ['', `${counted(length, 'suggestion')} ${clause} did not keep to what you wrote.`];
-}
-
 /** What tailoring would not do for the user. */
 export function tailoringNotes(
   { withheld, needsNumberIds, missingSkills }: Tailoring,
@@ -50,7 +44,7 @@ export function tailoringNotes(
 ): OutputLine[] {
   const needNumbers = linesOf(resume).filter(({ line }) => needsNumberIds.includes(line.id));
   return [
-    ...withheldNote(withheld),
+    ...(withheld.length ? ['', withheldNote(withheld.length)] : []),
     ...section(
       'Stronger with a number, if you have the real one',
       needNumbers.map(({ line }) => `  “${line.text}”`),

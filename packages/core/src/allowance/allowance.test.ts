@@ -1,10 +1,9 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { periodAt } from './periods';
+import { DAY_MS, periodAt } from './periods';
 import { furtherTally, remainingOf, tallyAt } from './tally';
 
 const at = (day: string) => Date.parse(day.includes('T') ? day : `${day}T15:30:00Z`);
-const DAY = 24 * 60 * 60 * 1000;
 
 describe('periodAt', () => {
   it.each([
@@ -23,11 +22,11 @@ describe('periodAt', () => {
   it('tiles time with periods of 28 to 31 days', () => {
     const purchases = fc.integer({ min: at('2020-01-01'), max: at('2040-01-01') });
     fc.assert(
-      fc.property(purchases, fc.nat(4_000 * DAY), (purchase, later) => {
+      fc.property(purchases, fc.nat(4_000 * DAY_MS), (purchase, later) => {
         const { start, end } = periodAt(purchase, purchase + later);
         expect(start).toBeLessThanOrEqual(purchase + later);
         expect(end).toBeGreaterThan(purchase + later);
-        expect([28, 29, 30, 31]).toContain((end - start) / DAY);
+        expect([28, 29, 30, 31]).toContain((end - start) / DAY_MS);
         expect(periodAt(purchase, end).start).toBe(end);
       }),
       { seed: 6, numRuns: 2_000 },

@@ -1,3 +1,5 @@
+export const DAY_MS = 24 * 60 * 60 * 1000;
+
 /** One month of the allowance, in milliseconds since 1970. It holds `start` but not `end`. */
 export interface Period {
   start: number;

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { DAY_MS } from '../allowance';
 
 /** The app's identifier in the stores. */
 export const BUNDLE_ID = 'app.honestresume';
@@ -13,4 +14,4 @@ export const PRODUCT_IDS: Record<PlanName, string> = {
 };
 
 /** How long the app trusts a cached plan without the store, and so how long the server does past its expiry. */
-export const ENTITLEMENT_GRACE_MS = 3 * 24 * 60 * 60 * 1000;
+export const ENTITLEMENT_GRACE_MS = 3 * DAY_MS;

@@ -1,5 +1,8 @@
 import { z } from 'zod';
 
+/** The server answers within this long of a request's arrival, and the app waits no longer. */
+export const TAILORING_DEADLINE_MS = 45_000;
+
 export const REQUEST_LIMITS = { bullets: 400, bulletLength: 5_000, postingLength: 20_000, bytes: 1_000_000 };
 
 const shortText = z.string().max(300);

@@ -1,9 +1,10 @@
+import { DAY_MS } from '@honest-resume/core/allowance';
 import { afterEach, beforeEach, describe, expect, it, vi } from 'vitest';
 import { openTestDatabase } from '@/storage/testing/test-database';
 import { writeVault } from '@/storage/vault';
 import { createLocalProvider } from './local-provider';
 import { readPlanStatus, type Account } from './plan-status';
-import { DAY, memoryVault, StandInServer } from './testing/stand-ins';
+import { memoryVault, StandInServer } from './testing/stand-ins';
 
 const BOUGHT = Date.UTC(2027, 0, 31, 9);
 const RESET = Date.UTC(2027, 1, 28, 9);
@@ -28,9 +29,9 @@ describe('with the store out of reach', () => {
   const loseStore = () => vi.spyOn(account.provider, 'current').mockRejectedValue(new Error('No store'));
 
   it.each([
-    ['trusts the cached plan for 3 days', 3 * DAY, 'active'],
-    ['then blocks', 3 * DAY + 1, 'unconfirmed'],
-    ['is not fooled by a clock set back', -30 * DAY, 'unconfirmed'],
+    ['trusts the cached plan for 3 days', 3 * DAY_MS, 'active'],
+    ['then blocks', 3 * DAY_MS + 1, 'unconfirmed'],
+    ['is not fooled by a clock set back', -30 * DAY_MS, 'unconfirmed'],
   ])('%s', async (_, elapsed, state) => {
     await account.provider.buy('monthly');
     await readPlanStatus(account);
@@ -72,8 +73,8 @@ describe('with the store out of reach', () => {
 
 describe('a used-up allowance', () => {
   it.each([
-    ['stays used up when only the phone says it is time', RESET + DAY, RESET - 1, true, 160],
-    ['stays used up when the server cannot be asked', RESET + DAY, RESET + DAY, false, 160],
+    ['stays used up when only the phone says it is time', RESET + DAY_MS, RESET - 1, true, 160],
+    ['stays used up when the server cannot be asked', RESET + DAY_MS, RESET + DAY_MS, false, 160],
     ['resets when the server says it is time', RESET, RESET, true, 0],
     ['resets though the phone’s clock is behind', BOUGHT, RESET, true, 0],
   ])('%s', async (_, ...[phoneTime, serverTime, reachable, used]) => {

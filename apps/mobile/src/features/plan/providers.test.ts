@@ -1,3 +1,4 @@
+import { DAY_MS } from '@honest-resume/core/allowance';
 import { PRODUCT_IDS } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
 import { startServer } from '@honest-resume/server';
@@ -10,7 +11,7 @@ import { createLocalProvider } from './local-provider';
 import { createServerClient } from './server-client';
 import { createStoreKitProvider } from './store-kit-provider';
 import { FakeStoreKit } from './testing/fake-store-kit';
-import { DAY, memoryVault } from './testing/stand-ins';
+import { memoryVault } from './testing/stand-ins';
 
 let apple: FakeStoreKit;
 
@@ -94,7 +95,7 @@ describe.each([
       willRenew: true,
       signedTransaction: expect.stringContaining('.'),
     });
-    expect(bought.expiresDate).toBeGreaterThan(Date.now() + 27 * DAY);
+    expect(bought.expiresDate).toBeGreaterThan(Date.now() + 27 * DAY_MS);
     expect(await store.launch().current()).toEqual(bought);
   });
 
@@ -118,7 +119,7 @@ describe.each([
 
   it('keeps the day of the first purchase through a plan switch', async () => {
     const { originalPurchaseDate } = await subscribe();
-    vi.setSystemTime(Date.now() + 9 * DAY);
+    vi.setSystemTime(Date.now() + 9 * DAY_MS);
     await provider.buy('yearly');
     expect(await provider.current()).toMatchObject({ plan: 'yearly', originalPurchaseDate });
   });
@@ -128,7 +129,7 @@ describe.each([
     vi.setSystemTime(expiresDate + 1);
     store.renew();
     const renewed = (await provider.current())!;
-    expect(renewed.expiresDate).toBeGreaterThan(expiresDate + 27 * DAY);
+    expect(renewed.expiresDate).toBeGreaterThan(expiresDate + 27 * DAY_MS);
     expect(renewed.originalPurchaseDate).toBe(originalPurchaseDate);
   });
 

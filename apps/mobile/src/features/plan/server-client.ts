@@ -3,6 +3,7 @@ import {
   localStatusSchema,
   PAIRING_HEADER,
   PAIRING_PARAMETER,
+  TAILORING_DEADLINE_MS,
   tailorFailureSchema,
   tailorReplySchema,
   type LocalPurchase,
@@ -15,7 +16,6 @@ import { InputError } from '@honest-resume/core/errors';
 import type { ZodType } from 'zod';
 import { withTimeLimit } from './time-limit';
 
-const TAILORING_LIMIT_MS = 45_000;
 const QUICK_LIMIT_MS = 5_000;
 
 /** Each call rejects with an InputError that says what went wrong. */
@@ -70,7 +70,7 @@ export function createServerClient(address: string | undefined): ServerClient {
   return {
     async tailor(request, cancel) {
       const { body } = await withTimeLimit(
-        TAILORING_LIMIT_MS,
+        TAILORING_DEADLINE_MS,
         (signal) => call('/tailor', signal, request),
         cancel,
       );

@@ -10,11 +10,6 @@ import { Heading, Text } from '@/ui/text';
 import { ChangeCard } from './change-card';
 import type { ReviewHandle } from './use-review';
 
-const withheldNote = (count: number): string =>
-  count === 1
-    ? '1 suggestion was withheld because it did not stay true to what you wrote.'
-    : `${count} suggestions were withheld because they did not stay true to what you wrote.`;
-
 export function ChangeList({ review }: { review: ReviewHandle }) {
   const engine = useEngine();
   const { application, changes, readOnly } = review;
@@ -60,7 +55,7 @@ export function ChangeList({ review }: { review: ReviewHandle }) {
         <ChangeCard key={change.id} change={change} review={review} />
       ))}
       {tailoring.withheld.length > 0 && (
-        <Notice icon={ShieldCheckIcon} message={withheldNote(tailoring.withheld.length)} />
+        <Notice icon={ShieldCheckIcon} message={engine.withheldNote(tailoring.withheld.length)} />
       )}
     </Stack>
   );

@@ -1,3 +1,4 @@
+import { DAY_MS } from '@honest-resume/core/allowance';
 import type { TailorReply } from '@honest-resume/core/contract';
 import type Sqlite from 'better-sqlite3';
 import { beforeEach, describe, expect, it, vi } from 'vitest';
@@ -15,7 +16,7 @@ import { dump, openTestDatabase } from '@/storage/testing/test-database';
 import { writeVault } from '@/storage/vault';
 import { createLocalProvider } from '../plan/local-provider';
 import type { Account } from '../plan/plan-status';
-import { DAY, memoryVault, StandInServer } from '../plan/testing/stand-ins';
+import { memoryVault, StandInServer } from '../plan/testing/stand-ins';
 import { runTailoring, type TailoringJob } from './run-tailoring';
 import { testJob } from './testing/test-job';
 
@@ -28,7 +29,7 @@ const used = async () => (await readTally(account, 'local'))?.used;
 const setUsed = (count: number) =>
   writeVault(account.vault, 'allowance.local', {
     start: server.now,
-    end: server.now + 30 * DAY,
+    end: server.now + 30 * DAY_MS,
     used: count,
   });
 const success = (changes: Partial<TailorReply>) =>

@@ -1,4 +1,4 @@
-import { ALLOWANCE } from '@honest-resume/core/allowance';
+import { ALLOWANCE, DAY_MS } from '@honest-resume/core/allowance';
 import Sqlite from 'better-sqlite3';
 import fc from 'fast-check';
 import { afterEach, expect, it, vi } from 'vitest';
@@ -11,7 +11,7 @@ import { addResume } from '@/storage/testing/sample-work';
 import { connectionTo, testBackupTools } from '@/storage/testing/test-database';
 import { createLocalProvider } from '../plan/local-provider';
 import type { Account } from '../plan/plan-status';
-import { DAY, memoryVault, StandInServer } from '../plan/testing/stand-ins';
+import { memoryVault, StandInServer } from '../plan/testing/stand-ins';
 import { runTailoring } from './run-tailoring';
 import { testJob } from './testing/test-job';
 
@@ -28,8 +28,8 @@ const MOST_STEPS = 30;
 /** The resets, found by walking the calendar rather than by the arithmetic under test. */
 function resetsAfter(bought: number): number[] {
   const dayOf = (time: number) => new Date(time).getUTCDate();
-  return Array.from({ length: 800 }, (_, days) => bought + days * DAY).filter(
-    (time) => dayOf(time) === dayOf(bought) || (dayOf(time + DAY) === 1 && dayOf(time) < dayOf(bought)),
+  return Array.from({ length: 800 }, (_, days) => bought + days * DAY_MS).filter(
+    (time) => dayOf(time) === dayOf(bought) || (dayOf(time + DAY_MS) === 1 && dayOf(time) < dayOf(bought)),
   );
 }
 
@@ -148,7 +148,7 @@ it.each([
 
     const upsets = [
       () => vi.stubEnv('TZ', ZONES[roll(ZONES.length)]),
-      () => (skew = (roll(800) - 400) * DAY),
+      () => (skew = (roll(800) - 400) * DAY_MS),
       () => (skew = 0),
       () => phone.account.provider.buy(roll(2) ? 'monthly' : 'yearly'),
       () => phone.dyingAfter(roll(MOST_STEPS), deleteAllData),

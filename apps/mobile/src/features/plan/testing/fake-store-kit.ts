@@ -1,6 +1,6 @@
+import { DAY_MS } from '@honest-resume/core/allowance';
 import { PRODUCT_IDS } from '@honest-resume/core/contract';
 import type { PurchaseIOS } from 'expo-iap';
-import { DAY } from './stand-ins';
 
 type Listener = (payload: unknown) => void;
 
@@ -52,7 +52,7 @@ export class FakeStoreKit {
       transactionDate: Date.now(),
       originalTransactionIdentifierIOS: first?.id ?? id,
       originalTransactionDateIOS: first?.transactionDate ?? Date.now(),
-      expirationDateIOS: Date.now() + (productId === PRODUCT_IDS.yearly ? 365 : 31) * DAY,
+      expirationDateIOS: Date.now() + (productId === PRODUCT_IDS.yearly ? 365 : 31) * DAY_MS,
       isAutoRenewing: true,
       renewalInfoIOS: { willAutoRenew: true },
     };

@@ -1,10 +1,8 @@
-import { periodAt } from '@honest-resume/core/allowance';
+import { DAY_MS, periodAt } from '@honest-resume/core/allowance';
 import type { TailorReply, TailorRequest } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
 import type { Vault } from '@/storage/vault';
 import type { ServerClient } from '../server-client';
-
-export const DAY = 24 * 60 * 60 * 1000;
 
 export function memoryVault(): Vault {
   const items = new Map<string, string>();
@@ -53,7 +51,7 @@ export class StandInServer implements ServerClient {
       signedTransaction: `signed at ${this.now}`,
       originalTransactionId: String(this.now),
       originalPurchaseDate: this.now,
-      expiresDate: plan === 'monthly' ? periodAt(this.now, this.now).end : this.now + 365 * DAY,
+      expiresDate: plan === 'monthly' ? periodAt(this.now, this.now).end : this.now + 365 * DAY_MS,
     };
   };
 }
