@@ -1,4 +1,5 @@
 import { eq } from 'drizzle-orm';
+import { useCallback } from 'react';
 import { drafts } from './schema';
 import { useStored, type Update } from './use-stored';
 
@@ -19,5 +20,9 @@ export function useDraft<T>(name: string, resumeId?: string): [T | null, Update<
             .values({ key, resumeId, value })
             .onConflictDoUpdate({ target: drafts.key, set: { value } }),
   });
-  return [draft.value, (change) => update(({ value }) => ({ value: change(value) }))];
+  const updateValue: Update<T | null> = useCallback(
+    (change) => update(({ value }) => ({ value: change(value) })),
+    [update],
+  );
+  return [draft.value, updateValue];
 }

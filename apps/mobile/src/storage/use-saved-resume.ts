@@ -1,5 +1,6 @@
 import { InputError } from '@honest-resume/core/errors';
 import type { Resume } from '@honest-resume/core/resume';
+import { useCallback, useMemo } from 'react';
 import { readResume, writeResume, type SavedResume } from './resumes';
 import { useStored, type Update } from './use-stored';
 
@@ -21,7 +22,9 @@ export function useSavedResume(id: string): SavedResumeHandle {
     },
     write: writeResume,
   });
-  const edit: Update<Resume> = (change) =>
-    update((old) => ({ ...old, content: change(old.content), updatedAt: Date.now() }));
-  return { saved, update, edit };
+  const edit: Update<Resume> = useCallback(
+    (change) => update((old) => ({ ...old, content: change(old.content), updatedAt: Date.now() })),
+    [update],
+  );
+  return useMemo(() => ({ saved, update, edit }), [saved, update, edit]);
 }

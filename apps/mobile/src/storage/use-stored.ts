@@ -1,6 +1,6 @@
 import { useQueryClient, useSuspenseQuery } from '@tanstack/react-query';
 import { useFocusEffect } from 'expo-router';
-import { useCallback, useReducer } from 'react';
+import { useCallback, useLayoutEffect, useReducer, useRef } from 'react';
 import type { Database } from './database';
 import { useStorage } from './storage-context';
 
@@ -13,20 +13,34 @@ interface Stored<T> {
 /** Shows the change at once, and resolves true when it is on disk. A failure is shown app-wide, with a retry. */
 export type Update<T> = (change: (value: T) => T) => Promise<boolean>;
 
+export const storedKeyOf = (key: string) => ['stored', key];
+
 /** A value in the database that saves itself as it is edited. Suspends until it is read. */
 export function useStored<T>({ key, read, write }: Stored<T>): [T, Update<T>] {
   const { db, autosave } = useStorage();
   const client = useQueryClient();
-  const queryKey = ['stored', key];
-  const { data } = useSuspenseQuery({ queryKey, queryFn: () => read(db), gcTime: Infinity });
+  const { data } = useSuspenseQuery({
+    queryKey: storedKeyOf(key),
+    queryFn: () => read(db),
+    gcTime: Infinity,
+  });
   // Query tells its observers a tick later, which would throw a text field's cursor to the end.
   const [, renderNow] = useReducer((count: number) => count + 1, 0);
-  const update: Update<T> = (change) => {
-    const value = change(client.getQueryData<T>(queryKey) ?? data);
-    client.setQueryData(queryKey, value);
-    renderNow();
-    return autosave.queue(key, (target) => write(target, value));
-  };
+  // Through this ref `update` keeps its identity, so memoized parts can take it.
+  const latest = useRef({ data, write });
+  useLayoutEffect(() => {
+    latest.current = { data, write };
+  });
+  const update: Update<T> = useCallback(
+    (change) => {
+      const { data, write } = latest.current;
+      const value = change(client.getQueryData<T>(storedKeyOf(key)) ?? data);
+      client.setQueryData(storedKeyOf(key), value);
+      renderNow();
+      return autosave.queue(key, (target) => write(target, value));
+    },
+    [autosave, client, key],
+  );
   return [data, update];
 }
 
