@@ -1,7 +1,7 @@
 /** In characters. */
 export const PASTE_LIMITS = { min: 200, max: 30_000 } as const;
 
-const MEGABYTE = 1024 * 1024;
+export const MEGABYTE = 1024 * 1024;
 
 export const FILE_LIMITS = {
   bytes: 10 * MEGABYTE,

@@ -1,4 +1,5 @@
 import { InputError } from '../errors';
+import { MEGABYTE } from './limits';
 
 /** In pixels: a rectangle around its center, turned clockwise by `angle` radians. */
 export interface TurnedBox {
@@ -38,7 +39,7 @@ export const PICTURE_LIMITS = {
   /** In pixels: about 270 to the inch for a page that fills the picture. */
   longSide: 3000,
   /** A camera's own files are larger than the documents that we take. */
-  bytes: 40 * 1024 * 1024,
+  bytes: 40 * MEGABYTE,
 } as const;
 
 export const JPEG_QUALITY = 0.85;

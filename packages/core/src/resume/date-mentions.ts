@@ -1,7 +1,8 @@
+import { MONTH_PATTERN as MONTH, monthNumber } from './months';
 import type { ResumeDate } from './resume';
 
-/** One date as written. */
-interface Mention {
+/** One date as written. A month's name alone has no year. */
+export interface DateMention {
   start: number;
   end: number;
   year?: number;
@@ -11,80 +12,100 @@ interface Mention {
   brief: boolean;
 }
 
-export const MONTHS = ['Jan', 'Feb', 'Mar', 'Apr', 'May', 'Jun', 'Jul', 'Aug', 'Sep', 'Oct', 'Nov', 'Dec'];
-const MONTH =
-  '(?:jan(?:uary)?|feb(?:ruary)?|mar(?:ch)?|apr(?:il)?|may|june?|july?|aug(?:ust)?|sep(?:t(?:ember)?)?|oct(?:ober)?|nov(?:ember)?|dec(?:ember)?)';
 const SEASON = '(?:spring|summer|fall|autumn|winter|early|mid|late|q[1-4]|fy)';
 const YEAR = '(?:19[5-9]\\d|20[0-4]\\d|20xx)';
 const DAY = '(?:[0-2]?\\d|3[01])(?:st|nd|rd|th)?';
 const MM = '(?:1[0-2]|0?[1-9])';
 const SHORT_YEAR = "['’‘`]\\s?\\d\\d";
 
-const MENTION = new RegExp(
-  `(?<![a-zà-ÿ\\d$£€#]|\\d[.,])(?:${[
-    `(?:${DAY}(?: of)?[ ./-]{1,2})?(?<name>${MONTH})\\.?(?: ${DAY}(?:, ?| )(?=\\d{4})|(?: of)?[ ,./-]{0,3})(?<nameYear>${YEAR}|${SHORT_YEAR})`,
-    `(?<briefName>${MONTH})\\.?[ /-](?<briefYear>\\d\\d)(?![\\d,]|st|nd|rd|th)`,
-    `(?<yearFirst>${YEAR})[ ./](?<nameAfter>${MONTH})(?![a-zà-ÿ]|[ .,]*['’\\d])\\.?`,
-    `(?:${SEASON} ?[/&–-] ?)?${SEASON}(?: of| semester| term)?[ ,-]{0,2}(?<seasonYear>${YEAR}|${SHORT_YEAR})`,
-    `(?<first>\\d\\d?)[./-](?<second>\\d\\d?)[./-](?<dayYear>${YEAR}|(?<=/\\d\\d?/)\\d\\d)`,
-    `(?<mm>${MM})(?: ?/ ?|[.-])(?<mmYear>${YEAR})`,
-    `(?<isoYear>${YEAR})[./-](?<isoMonth>1[0-2]|0[1-9]|(?<=[./])[1-9])(?:[./-]\\d\\d(?![\\d./]))?(?![./]\\d{4})`,
-    `(?<briefMm>${MM})/(?<briefMmYear>\\d\\d)(?![./]\\d)`,
-    `(?<year>${YEAR})`,
-    `(?<loneMonth>${MONTH})(?![a-zà-ÿ])\\.?`,
-  ].join('|')})(?![\\d%+]|[.,]\\d{3}(?!\\d))`,
-  'gi',
-);
+const FORMS = [
+  // March 2021, 15 March 2021, March 15, 2021, Mar '21
+  `(?:${DAY}(?: of)?[ ./-]{1,2})?(?<name>${MONTH})\\.?(?: ${DAY}(?:, ?| )(?=\\d{4})|(?: of)?[ ,./-]{0,3})(?<nameYear>${YEAR}|${SHORT_YEAR})`,
+  // Mar-21
+  `(?<briefName>${MONTH})\\.?[ /-](?<briefYear>\\d\\d)(?![\\d,]|st|nd|rd|th)`,
+  // 2021 March
+  `(?<yearFirst>${YEAR})[ ./](?<nameAfter>${MONTH})(?![a-zà-ÿ]|[ .,]*['’\\d])\\.?`,
+  // Spring 2021, Q3 '21
+  `(?:${SEASON} ?[/&–-] ?)?${SEASON}(?: of| semester| term)?[ ,-]{0,2}(?<seasonYear>${YEAR}|${SHORT_YEAR})`,
+  // 15/03/2021, 3/15/21
+  `(?<first>\\d\\d?)[./-](?<second>\\d\\d?)[./-](?<dayYear>${YEAR}|(?<=/\\d\\d?/)\\d\\d)`,
+  // 03/2021
+  `(?<mm>${MM})(?: ?/ ?|[.-])(?<mmYear>${YEAR})`,
+  // 2021-03, 2021-03-15
+  `(?<isoYear>${YEAR})[./-](?<isoMonth>1[0-2]|0[1-9]|(?<=[./])[1-9])(?:[./-]\\d\\d(?![\\d./]))?(?![./]\\d{4})`,
+  // 03/21
+  `(?<briefMm>${MM})/(?<briefMmYear>\\d\\d)(?![./]\\d)`,
+  `(?<year>${YEAR})`,
+  `(?<loneMonth>${MONTH})(?![a-zà-ÿ])\\.?`,
+];
+const NOT_AFTER_WORD_OR_AMOUNT = '(?<![a-zà-ÿ\\d$£€#]|\\d[.,])';
+const NOT_AN_AMOUNT = '(?![\\d%+]|[.,]\\d{3}(?!\\d))';
+const MENTION = new RegExp(`${NOT_AFTER_WORD_OR_AMOUNT}(?:${FORMS.join('|')})${NOT_AN_AMOUNT}`, 'gi');
 
 /** Stands for a template's "20XX", which is a date's place with no date in it. */
 const BLANK_YEAR = -1;
 
-export const fullYear = (text: string): number => {
+export function fullYear(text: string): number {
+  if (text.length === 4 && Number(text) > 100) return Number(text);
   if (/xx/i.test(text)) return BLANK_YEAR;
-  const year = Number(text.replace(/\D/g, ''));
-  return year >= 100 ? year : year + (year < 50 ? 2000 : 1900);
-};
-const monthNumber = (name: string): number =>
-  MONTHS.findIndex((month) => month.toLowerCase() === name.slice(0, 3).toLowerCase()) + 1;
+  const year = Number(text.slice(-2));
+  return year + (year < 50 ? 2000 : 1900);
+}
 
 /** In 03/04/2021 either number may be the month, and we never make one up. */
 function monthAmong(first: number, second: number, dayFirst: boolean | undefined): number | undefined {
   if (first > 12) return second <= 12 ? second : undefined;
   if (second > 12 || first === second) return first;
-  return dayFirst === undefined ? undefined : dayFirst ? second : first;
+  if (dayFirst === undefined) return undefined;
+  return dayFirst ? second : first;
 }
 
-export function mentionsIn(text: string, dayFirst: boolean | undefined): Mention[] {
+type Groups = Record<string, string | undefined>;
+
+function monthIn(groups: Groups, dayFirst: boolean | undefined): number | undefined {
+  const name = groups.name ?? groups.briefName ?? groups.nameAfter ?? groups.loneMonth;
+  if (name) return monthNumber(name);
+  const month = groups.first
+    ? monthAmong(Number(groups.first), Number(groups.second), dayFirst)
+    : Number(groups.mm ?? groups.isoMonth ?? groups.briefMm);
+  return month || undefined;
+}
+
+function mentionOf(match: RegExpExecArray, dayFirst: boolean | undefined): DateMention {
+  const groups: Groups = match.groups ?? {};
+  const briefYear = groups.briefYear ?? groups.briefMmYear;
+  const year =
+    groups.nameYear ??
+    groups.mmYear ??
+    groups.year ??
+    groups.yearFirst ??
+    groups.seasonYear ??
+    groups.dayYear ??
+    groups.isoYear ??
+    briefYear;
+  return {
+    start: match.index,
+    end: match.index + match[0].length,
+    year: year ? fullYear(year) : undefined,
+    month: monthIn(groups, dayFirst),
+    bareYear: groups.year !== undefined,
+    brief: briefYear !== undefined,
+  };
+}
+
+export function mentionsIn(text: string, dayFirst: boolean | undefined): DateMention[] {
+  const mentions: DateMention[] = [];
   // `matchAll` would copy this large pattern on every call.
-  const matches: RegExpExecArray[] = [];
-  for (let match = MENTION.exec(text); match; match = MENTION.exec(text)) matches.push(match);
-  return matches.map(({ groups = {}, index, 0: whole }) => {
-    const name = groups.name ?? groups.briefName ?? groups.nameAfter ?? groups.loneMonth;
-    const briefYear = groups.briefYear ?? groups.briefMmYear;
-    const year =
-      groups.nameYear ??
-      groups.yearFirst ??
-      groups.seasonYear ??
-      groups.dayYear ??
-      groups.mmYear ??
-      groups.isoYear ??
-      groups.year ??
-      briefYear;
-    const month = name
-      ? monthNumber(name)
-      : groups.first
-        ? monthAmong(Number(groups.first), Number(groups.second), dayFirst)
-        : Number(groups.mm ?? groups.isoMonth ?? groups.briefMm);
-    return {
-      start: index,
-      end: index + whole.length,
-      year: year ? fullYear(year) : undefined,
-      month: month || undefined,
-      bareYear: groups.year !== undefined,
-      brief: briefYear !== undefined,
-    };
-  });
+  for (let match = MENTION.exec(text); match; match = MENTION.exec(text))
+    mentions.push(mentionOf(match, dayFirst));
+  return mentions;
 }
 
-export const dateOf = (year: number, month?: number): ResumeDate =>
-  year <= BLANK_YEAR ? null : month ? `${year}-${String(month).padStart(2, '0')}` : String(year);
+export function dateOf(year: number, month?: number): ResumeDate {
+  if (year <= BLANK_YEAR) return null;
+  return month ? `${year}-${String(month).padStart(2, '0')}` : String(year);
+}
+
+/** A word for "until now", at the start of a text. */
+export const PRESENT =
+  /^(?:(?:to|till|until|up to)\s+)?(?:the\s+)?(?:present(?:ly| day| time)?|current(?:ly)?|now|today|date|on-?going|continuing)(?![a-z])/i;

@@ -1,8 +1,7 @@
 // The words that make a number a quantity, and those that show it to be a name or a date.
+import { wordSet } from '../text/memoize';
 
 export type Qualifier = 'exact' | 'about' | 'nearly' | 'over' | 'atLeast' | 'under' | 'upTo' | 'average';
-
-const setOf = (words: string) => new Set(words.trim().split(/\s+/));
 
 /** Maps every word of each list to that list's key. */
 const keyedBy = <Key extends string>(lists: Record<Key, string>) =>
@@ -49,6 +48,14 @@ export const MULTIPLE_WORDS = new Map([
   ...Object.entries({ twice: 2, trebled: 3, tenfold: 10 }),
 ]);
 
+/** Every word that can stand for a quantity, so that a text with none of them and no digit has no figure. */
+export const quantityWords = (): string[] => [
+  ...[NUMBER_WORDS, ORDINAL_WORDS, SCALE_WORDS, DENOMINATORS, MULTIPLE_WORDS].flatMap((words) => [
+    ...words.keys(),
+  ]),
+  ...['half', 'halved', 'halving'],
+];
+
 export const CURRENCIES = keyedBy({
   $: '$,usd,cad,aud,dollar,dollars',
   '£': '£,gbp',
@@ -74,7 +81,8 @@ export const TIME_UNITS = keyedBy({
 });
 
 /** Measures that are written against the number: 40TB, 50lbs. */
-export const MEASURES = setOf(`kb mb gb tb pb kbps mbps gbps kg lb lbs oz mg ml gal km cm ft sq sqft sf mi mph
+export const MEASURES =
+  wordSet(`kb mb gb tb pb kbps mbps gbps kg lb lbs oz mg ml gal km cm ft sq sqft sf mi mph
   kw kwh mw mwh gw kv hp hz khz mhz ghz psi rpm wpm kph fps qps rps tps bps pts fte ftes`);
 
 export const QUALIFIERS_BEFORE = keyedBy({
@@ -93,23 +101,21 @@ export const QUALIFIERS_AFTER = keyedBy({
   about: 'or so',
 });
 
-export const MONTHS = setOf(`jan january feb february mar march apr april may jun june jul july aug august
-  sep sept september oct october nov november dec december`);
-
 /** A number straight after one of these names something: Level 2, ISO 9001, Windows 10. */
 export const LABELS =
-  setOf(`version v release level levels tier tiers grade grades phase class type stage step
+  wordSet(`version v release level levels tier tiers grade grades phase class type stage step
   layer section chapter title article rule form schedule series part category cat division district zone
   ward room route line year age ages aged iso iec ieee nfpa osha nist soc sox asc ifrs fas gasb cfr fortune
   ftse windows office microsoft dynamics server python java php angular react vue node ios android html css
   bootstrap drupal oracle sage ubuntu rhel ext`);
 
 /** These are also verbs and plain nouns, so they name a number only where no plural follows it. */
-export const WEAK_LABELS = setOf('release stage form schedule route line year react');
+export const WEAK_LABELS = wordSet('release stage form schedule route line year react');
 
 /** A number straight before one of these is part of a set phrase: Six Sigma, 10-key, zero trust. */
-export const SET_PHRASE_ENDS = setOf(`sigma key factor way trust tolerance sided dimensional wheeler wheel
+export const SET_PHRASE_ENDS = wordSet(`sigma key factor way trust tolerance sided dimensional wheeler wheel
   lead shot step phase axis bit am pm whys based`);
 
-export const FUNCTION_WORDS = setOf(`a an the of to by for with in on at from and or as over under across
+/** These never name a number, and are never what it counts. */
+export const LINKING_WORDS = wordSet(`a an the of to by for with in on at from and or as over under across
   than about all up into per among within top between through plus this its is was has`);

@@ -1,7 +1,10 @@
 export * from './lines';
 export * from './resume';
 export * from './dates';
+export * from './periods';
 export * from './headings';
 export * from './figures';
 export * from './sentences';
+export * from './name-parts';
+export { MONTH_PATTERN } from './months';
 export { resumeSchema } from './schema';

@@ -1,9 +1,10 @@
 // Tells the numbers that name something (a date, a version, S3, 401(k)) from those that count something.
-import { FUNCTION_WORDS, LABELS, MONTHS, SET_PHRASE_ENDS, WEAK_LABELS } from './figure-words';
+import { LABELS, LINKING_WORDS, SET_PHRASE_ENDS, WEAK_LABELS } from './figure-words';
+import { isMonthName } from './months';
 import { isDigits, pastHyphen, textAt, type Piece } from './numerals';
 
 /** The pieces from `first` up to, but not including, `next`. */
-export interface NumberSpan {
+interface NumberSpan {
   pieces: Piece[];
   first: number;
   next: number;
@@ -17,12 +18,12 @@ const NAMED_FORMS =
 
 const isWord = (text: string) => text.toUpperCase() !== text;
 const isYear = (text: string) => /^(?:19[5-9]|20[0-4])\d$/.test(text);
-const isMonth = (piece: Piece | undefined) => piece !== undefined && piece.capital && MONTHS.has(piece.text);
+const isMonth = (piece: Piece | undefined) => piece !== undefined && piece.capital && isMonthName(piece.text);
 
 /** Whether one of the next words is a plural, as in "30 new clients". */
 function pluralFollows({ pieces, next }: NumberSpan): boolean {
   for (const { text } of pieces.slice(next, next + 3)) {
-    if (!isWord(text) || FUNCTION_WORDS.has(text)) return false;
+    if (!isWord(text) || LINKING_WORDS.has(text)) return false;
     if (/[^s]s$|^(?:people|staff|children)$/.test(text)) return true;
   }
   return false;
@@ -47,7 +48,7 @@ function isLabeled(span: NumberSpan): boolean {
   if (LABELS.has(label.text) && !WEAK_LABELS.has(label.text)) return true;
   const opensSentence = first === 1 || !isWord(textAt(pieces, first - 2));
   const isName =
-    label.capital && !opensSentence && !FUNCTION_WORDS.has(label.text) && !/(?:ed|ing)$/.test(label.text);
+    label.capital && !opensSentence && !LINKING_WORDS.has(label.text) && !/(?:ed|ing)$/.test(label.text);
   return (isName || WEAK_LABELS.has(label.text)) && !pluralFollows(span);
 }
 

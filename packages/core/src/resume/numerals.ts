@@ -19,20 +19,25 @@ export interface Numeral {
   scale: number;
 }
 
+export type AmountKind = 'money' | 'plain';
+
 const PIECE = /\d+(?:[.,]\d+|[\u00a0\u2009\u202f]\d{3}(?!\d))*|\p{L}+|\S/gu;
 const DASHES = '‐‑‒–—−';
 
 export function piecesOf(text: string): Piece[] {
   const pieces: Piece[] = [];
-  for (const { 0: written, index: start } of text.matchAll(PIECE)) {
+  let previousEnd = -1;
+  for (const written of text.match(PIECE) ?? []) {
+    const start = text.indexOf(written, previousEnd);
     const lower = written.toLowerCase();
     pieces.push({
-      text: DASHES.includes(lower) ? '-' : lower,
+      text: lower.length === 1 && DASHES.includes(lower) ? '-' : lower,
       capital: written[0] !== lower[0],
-      joined: pieces[pieces.length - 1]?.end === start,
+      joined: start === previousEnd,
       start,
       end: start + written.length,
     });
+    previousEnd = start + written.length;
   }
   return pieces;
 }
@@ -55,14 +60,16 @@ function valueOfDigits(digits: string): number {
 /** Rounds away the noise of binary fractions: 1.1 × 1000 is 1100. */
 export const scaled = (value: number, scale: number): number => Number((value * scale).toPrecision(15));
 
-function readDigits(pieces: Piece[], index: number, isMoney: boolean): Numeral | undefined {
+function readDigits(pieces: Piece[], index: number, kind: AmountKind): Numeral | undefined {
   const value = valueOfDigits(textAt(pieces, index));
   if (!Number.isFinite(value)) return undefined;
   const at = pastHyphen(pieces, index + 1);
   const suffix = pieces[at];
   // 5M is five million; 5 m and 5mm are lengths unless they are money.
   const takesLetter =
-    suffix && at === index + 1 && (isMoney || (suffix.joined && (suffix.capital || suffix.text !== 'mm')));
+    suffix &&
+    at === index + 1 &&
+    (kind === 'money' || (suffix.joined && (suffix.capital || suffix.text !== 'mm')));
   const scale =
     SCALE_WORDS.get(textAt(pieces, at).replace(/s$/, '')) ??
     (takesLetter ? SCALE_LETTERS.get(suffix.text) : undefined);
@@ -98,9 +105,9 @@ function readWords(pieces: Piece[], index: number): Numeral | undefined {
 }
 
 /** Reads the number that starts at a piece: 1,200, 2.5M, twenty-five, a dozen, half a million. */
-export function readNumeral(pieces: Piece[], index: number, isMoney: boolean): Numeral | undefined {
+export function readNumeral(pieces: Piece[], index: number, kind: AmountKind): Numeral | undefined {
   const word = textAt(pieces, index);
-  if (isDigits(word)) return readDigits(pieces, index, isMoney);
+  if (isDigits(word)) return readDigits(pieces, index, kind);
   if (word === 'a')
     return SCALE_WORDS.has(textAt(pieces, index + 1)) ? readWords(pieces, index + 1) : undefined;
   if (word !== 'half') return readWords(pieces, index);

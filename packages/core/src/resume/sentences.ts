@@ -13,22 +13,28 @@ const ABBREVIATION =
 const BOUNDARY = /[.!?]["'”’)]?\s+(?=["'“‘(]?[\p{Lu}\d$£€])/gu;
 const LONGEST_ABBREVIATION = 8;
 
+function endsSentence(text: string, markAt: number): boolean {
+  if (text[markAt] !== '.') return true;
+  const before = text.slice(Math.max(0, markAt - LONGEST_ABBREVIATION), markAt);
+  // The letter of "$2M." is no initial.
+  return !ABBREVIATION.test(before) || /\d\p{L}+$/u.test(before);
+}
+
 /** The sentences of a text, without the space around them. */
 export function sentencesOf(text: string): Sentence[] {
-  const ends = [...text.matchAll(BOUNDARY)]
-    .filter(({ 0: mark, index }) => {
-      const before = text.slice(Math.max(0, index - LONGEST_ABBREVIATION), index);
-      // The letter of "$2M." is no initial.
-      return !mark.startsWith('.') || /\d\p{L}+$/u.test(before) || !ABBREVIATION.test(before);
-    })
-    .map(({ 0: mark, index }) => index + mark.length);
-
-  return [...ends, text.length].flatMap((end, position) => {
-    const stretch = text.slice(ends[position - 1] ?? 0, end);
-    const sentence = stretch.trim();
-    const start = end - stretch.trimStart().length;
-    return sentence ? [{ text: sentence, start, end: start + sentence.length }] : [];
-  });
+  const sentences: Sentence[] = [];
+  let from = 0;
+  const closeAt = (end: number) => {
+    const stretch = text.slice(from, end).trimStart();
+    const sentence = stretch.trimEnd();
+    const start = end - stretch.length;
+    if (sentence) sentences.push({ text: sentence, start, end: start + sentence.length });
+    from = end;
+  };
+  for (let mark = BOUNDARY.exec(text); mark; mark = BOUNDARY.exec(text))
+    if (endsSentence(text, mark.index)) closeAt(mark.index + mark[0].length);
+  closeAt(text.length);
+  return sentences;
 }
 
 function bulletsFrom({ prose: _prose, ...line }: Line, isTaken: (id: string) => boolean): Line[] {

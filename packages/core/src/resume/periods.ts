@@ -1,0 +1,99 @@
+import { dateOf, fullYear, mentionsIn, PRESENT, type DateMention } from './date-mentions';
+import { writesDayFirst } from './dates';
+import type { ResumeDate } from './resume';
+
+/** One date or a range of two, and where it stands in its text. */
+export interface Period {
+  start: number;
+  end: number;
+  startDate: ResumeDate;
+  /** The same as `startDate` for a single date, and null where only the start is given, as in "From 2019". */
+  endDate: ResumeDate;
+  isRange: boolean;
+  /** A year and nothing else, which may as well be a count or a version. */
+  bareYear: boolean;
+}
+
+const RANGE_MARK = /^\s*(?:[-‐‑‒–—―−~→]{1,3}(?:\s*to\b)?|(?:to|until|till|through|thru)\b)\s*/i;
+/** The "–11" of "2008–11". */
+const SHORT_END = /^(?:\s?[-–—]\s?|\/)['’]?(\d\d)(?![\d%])/;
+/** By convention, "2019 –" has not ended. */
+const OPEN_END = /^\s+onwards?\b|^\s*[-–—](?=\s*(?:$|[|)]))/i;
+const END_OF_FIELD = /^\s*(?:$|[|)])/;
+const ONE_SIDED = /(?<=^|[|(] ?)(?:From|Until) $/;
+const SINCE = /\bsince\s+$/i;
+/** How many characters around a date can make it a range. */
+const REACH = { before: 9, after: 40 };
+
+/** `start` and `end` are positions in the text. */
+export const rangeOf = (start: number, end: number, startDate: ResumeDate, endDate: ResumeDate): Period => ({
+  start,
+  end,
+  startDate,
+  endDate,
+  isRange: true,
+  bareYear: false,
+});
+
+/** How many of the characters after a date say "to present"; 0 if they do not. */
+function presentLength(after: string, mark: string): number {
+  const rest = mark ? after.slice(mark.length) : after.trimStart();
+  const word = PRESENT.exec(rest)?.[0];
+  const needsMark = word !== undefined && !mark && /^(?:date|now|today)/i.test(word);
+  return word && !needsMark ? after.length - rest.length + word.length : 0;
+}
+
+/** A date with no second one after it is single, unless the words around it make it a range. */
+function periodAround(text: string, { start, end, month, bareYear }: DateMention, year: number): Period {
+  const date = dateOf(year, month);
+  const before = text.slice(Math.max(0, start - REACH.before), start);
+  const after = text.slice(end, end + REACH.after);
+
+  const shortEnd = bareYear ? SHORT_END.exec(after) : null;
+  const endYear = shortEnd?.[1] ? fullYear(shortEnd[1]) : 0;
+  if (shortEnd && endYear >= year) return rangeOf(start, end + shortEnd[0].length, date, String(endYear));
+
+  const since = SINCE.exec(before)?.[0];
+  if (since) return rangeOf(start - since.length, end, date, 'present');
+
+  const side = END_OF_FIELD.test(after) ? ONE_SIDED.exec(before)?.[0] : undefined;
+  if (side === 'From ') return rangeOf(start - side.length, end, date, null);
+  if (side) return rangeOf(start - side.length, end, null, date);
+
+  const openEnd = OPEN_END.exec(after)?.[0];
+  if (openEnd) return rangeOf(start, end + openEnd.length, date, 'present');
+  return { start, end, startDate: date, endDate: date, isRange: false, bareYear };
+}
+
+function periodFrom(text: string, from: DateMention, next: DateMention | undefined): Period | undefined {
+  const after = text.slice(from.end, from.end + REACH.after);
+  const mark = RANGE_MARK.exec(after)?.[0] ?? '';
+  if (mark && next?.year && next.start === from.end + mark.length) {
+    // "Nov – Feb 2023" began the year before.
+    const year = from.year ?? next.year - Number((from.month ?? 0) > (next.month ?? 12));
+    return rangeOf(from.start, next.end, dateOf(year, from.month), dateOf(next.year, next.month));
+  }
+  if (!from.year) return undefined;
+  const present = presentLength(after, mark);
+  if (present) return rangeOf(from.start, from.end + present, dateOf(from.year, from.month), 'present');
+  return from.brief ? undefined : periodAround(text, from, from.year);
+}
+
+/** A quick test that most text without a date fails. */
+export const mayHoldDate = (text: string): boolean =>
+  /\d\d/.test(text) && /(?:19|20)\d\d|20[Xx]{2}|['’‘`/] ?\d\d|[A-Za-z]\.?[ -]\d\d ?(?:[-–—]|to )/.test(text);
+
+/** Every date and range of dates in a line. Words without a year, such as "may", start only a range. */
+export function findPeriods(text: string, dayFirst?: boolean): Period[] {
+  if (!mayHoldDate(text)) return [];
+  const mentions = mentionsIn(text, dayFirst ?? writesDayFirst(text));
+  const periods: Period[] = [];
+  let readUpTo = 0;
+  mentions.forEach((mention, i) => {
+    const period = mention.start >= readUpTo && periodFrom(text, mention, mentions[i + 1]);
+    if (!period) return;
+    periods.push(period);
+    readUpTo = period.end;
+  });
+  return periods;
+}
