@@ -1,7 +1,5 @@
 // Words that hint at what a bullet could measure. Nouns are singular, and verbs in their plain form.
-import { keyOf, lazy, stemOf, wordSet } from '../text';
-
-export type Words = ReturnType<typeof wordSet>;
+import { keyOf, lazy, stemOf, wordSet, type WordSet } from '../text';
 
 function verbs(words: string) {
   const byStem = lazy(() => new Map(words.split(/\s+/).map((verb) => [stemOf(keyOf(verb)), verb])));
@@ -43,7 +41,7 @@ export const FUNDS = wordSet('budget portfolio quota');
 export const TAKINGS = wordSet('sale revenue cash donation funding profit saving deposit');
 
 /** Things that people remember by the shift, the day and so on, and the words that say so. */
-export const COUNTED_THINGS: [period: string, nouns: Words][] = [
+export const COUNTED_THINGS: [period: string, nouns: WordSet][] = [
   [
     ' on a typical shift',
     wordSet('patient resident guest table cover meal drink room pallet part passenger visitor'),

@@ -1,4 +1,4 @@
-import { memoize, tokenize, type Stretch, type Token } from '../text';
+import { memoizeLines, tokensOf, type Stretch, type Token } from '../text';
 import { FUNDS, MEASURES, TAKINGS, TIME_SAVING_VERBS } from './figure-cues';
 import { findChange, findCountable, findNoun, findTeam, periodOf, phraseEndingAt } from './figure-places';
 
@@ -15,7 +15,7 @@ export interface FigureLead {
 
 /** `quote` gives a phrase in the person's words, if it is short enough to ask about. */
 type Reader = (
-  tokens: Token[],
+  tokens: readonly Token[],
   quote: (phrase: Stretch | undefined) => string | undefined,
 ) => FigureLead | undefined;
 
@@ -77,8 +77,8 @@ const NO_LEAD: FigureLead = {
   unit: 'count',
 };
 
-export const figureLeadOf = memoize(2_000, (text): FigureLead => {
-  const tokens = tokenize(text);
+export const figureLeadOf = memoizeLines((text): FigureLead => {
+  const tokens = tokensOf(text);
   const quote = (phrase: Stretch | undefined) =>
     phrase && phrase.last - phrase.first < LONGEST_QUOTE
       ? text.slice(tokens[phrase.first]?.start, tokens[phrase.last]?.end)

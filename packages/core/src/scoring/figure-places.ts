@@ -1,5 +1,14 @@
 // Finds the words of a sentence that a figure would measure. There is no grammar here: when unsure, it finds none.
-import { isCapitalized, isFunctionWord, isPastForm, isPreposition, type Stretch, type Token } from '../text';
+import {
+  isCapitalized,
+  isFunctionWord,
+  isPastForm,
+  isPlural,
+  isPreposition,
+  type Stretch,
+  type Token,
+  type WordSet,
+} from '../text';
 import {
   CHANGE_VERBS,
   CLAUSE_OPENERS,
@@ -10,28 +19,26 @@ import {
   TEAMS,
   UNCOUNTED,
   VAGUE_AMOUNTS,
-  type Words,
 } from './figure-cues';
 
 const LONGEST_DESCRIPTION = 5;
 
 const followsPlainly = (token: Token | undefined) => token !== undefined && /^(?: +|[-/])$/.test(token.gap);
 const looksLikeVerb = (token: Token | undefined) => token !== undefined && /..(?:ed|ing)$/.test(token.key);
-const isPlural = ({ text, key }: Token) => text.toLowerCase() !== key && /^\p{L}+(?:s|en|ple)$/iu.test(text);
 
 /** A word such as "several", but not the "multiple" of multiple sclerosis. */
-export const isVagueAmount = (tokens: Token[], index: number): boolean =>
+export const isVagueAmount = (tokens: readonly Token[], index: number): boolean =>
   VAGUE_AMOUNTS.has(tokens[index]?.key ?? '') &&
   !/^(?:sclerosis|myeloma|choice|listing)$/.test(tokens[index + 1]?.key ?? '');
 
 /** Verbs stand at the start, or after a comma or a joining word. */
-const opensClause = (tokens: Token[], index: number): boolean =>
+const opensClause = (tokens: readonly Token[], index: number): boolean =>
   index === 0 ||
   /[,;:.&]/.test(tokens[index]?.gap ?? '') ||
   /^(?:and|or|to|that|which|helped|.+[^p]ly)$/.test(tokens[index - 1]?.key ?? '');
 
 /** How many tokens the opening verbs take: two in "Safely drove", three in "Track and maintain". */
-function openingLength(tokens: Token[]): number {
+function openingLength(tokens: readonly Token[]): number {
   let length = /[^p]ly$/.test(tokens[0]?.key ?? '') ? 2 : 1;
   // "Duties included training new hires": the deed comes third.
   if (/^included?$/.test(tokens[1]?.key ?? '')) length = /ing$/.test(tokens[2]?.key ?? '') ? 3 : 2;
@@ -42,7 +49,7 @@ function openingLength(tokens: Token[]): number {
 }
 
 /** Whether the words for what changed stop before this one, which opens a clause or another deed. */
-function endsChange(tokens: Token[], index: number): boolean {
+function endsChange(tokens: readonly Token[], index: number): boolean {
   const [word, next] = [tokens[index], tokens[index + 1]];
   const key = word?.key ?? '';
   if (key === 'and') return looksLikeVerb(next) || Boolean(CHANGE_VERBS.plainForm(next?.stem ?? ''));
@@ -50,7 +57,7 @@ function endsChange(tokens: Token[], index: number): boolean {
 }
 
 /** A verb of change, such as "reduced", and the words for what changed. */
-export function findChange(tokens: Token[]): (Stretch & { verb: string }) | undefined {
+export function findChange(tokens: readonly Token[]): (Stretch & { verb: string }) | undefined {
   for (const [index, { stem, key }] of tokens.entries()) {
     const verb = CHANGE_VERBS.plainForm(stem);
     if (!verb || !opensClause(tokens, index) || /(?:ment|ion|th)$/.test(key)) continue;
@@ -70,7 +77,7 @@ export function findChange(tokens: Token[]): (Stretch & { verb: string }) | unde
 }
 
 /** A noun with the words that describe it ("new vendor accounts"), if it is clear where they start. */
-export function phraseEndingAt(tokens: Token[], last: number): Stretch | undefined {
+export function phraseEndingAt(tokens: readonly Token[], last: number): Stretch | undefined {
   const opening = openingLength(tokens);
   for (let first = last; first >= Math.max(opening, last - LONGEST_DESCRIPTION); first -= 1) {
     const [word, opener] = [tokens[first - 1], tokens[first]];
@@ -93,7 +100,7 @@ export const periodOf = ({ key }: Token): string | undefined =>
   COUNTED_THINGS.find(([, nouns]) => nouns.has(key))?.[0];
 
 /** The position of the plural that the person most likely has a count of; -1 for none. */
-export function findCountable(tokens: Token[]): number {
+export function findCountable(tokens: readonly Token[]): number {
   const opening = openingLength(tokens);
   const isCountable = (token: Token, index: number) =>
     index >= opening && isPlural(token) && !UNCOUNTED.has(token.key) && !isFunctionWord(token.key);
@@ -109,14 +116,14 @@ export function findCountable(tokens: Token[]): number {
 }
 
 /** The position of one of these nouns where it ends its phrase ("the team", not "team meetings"); -1 for none. */
-export const findNoun = (tokens: Token[], nouns: Words): number =>
+export const findNoun = (tokens: readonly Token[], nouns: WordSet): number =>
   tokens.findIndex(({ key }, index) => {
     const next = tokens[index + 1];
     return index > 0 && nouns.has(key) && (!next || !followsPlainly(next) || isFunctionWord(next.key));
   });
 
 /** As `findNoun`, for a team that the person led or was part of, and not one that they only dealt with. */
-export function findTeam(tokens: Token[]): number {
+export function findTeam(tokens: readonly Token[]): number {
   const index = findNoun(tokens, TEAMS);
   const team = tokens[index];
   if (!team || isPlural(team)) return -1;

@@ -1,6 +1,6 @@
 import type { KeyTerm, Target } from '../posting';
-import { bulletsOf, HEADLINE_ID, rolesOf, type Entry, type Resume } from '../resume';
-import { nearestPlace } from './match';
+import { HEADLINE_ID, type Entry, type Resume } from '../resume';
+import { nearestIn } from './nearest-place';
 import {
   atEntry,
   counted,
@@ -10,10 +10,9 @@ import {
   type Loss,
   type PartResult,
   type Step,
+  type Where,
 } from './parts';
 import type { Evidence, TermMatch } from './score-types';
-
-type Where = Pick<Loss, 'place' | 'quote'>;
 
 const nameOf = ({ wordings }: KeyTerm) => wordings.map((wording) => `“${wording}”`).join(' or ');
 const inState = (matches: TermMatch[], state: TermMatch['state']) =>
@@ -25,38 +24,23 @@ function gainFrom(matches: TermMatch[], more: number): number {
   return shareOf('keyword', found + more, matches.length) - shareOf('keyword', found, matches.length);
 }
 
-export const gainByRewording = (matches: TermMatch[]): number =>
-  gainFrom(matches, inState(matches, 'saidDifferently').length);
-
 function whereShown(resume: Resume, { id, text }: Evidence): Where {
   if (id === HEADLINE_ID) return { place: { kind: 'line', id }, quote: text };
   const isTitle = resume.sections.some(({ entries }) => entries.some((entry) => entry.id === id));
   return { place: { kind: isTitle ? 'entry' : 'line', id }, quote: text };
 }
 
-function whereNearest(resume: Resume, term: KeyTerm): Where {
-  const place = nearestPlace(resume, term);
-  if (!('id' in place)) return { place, quote: null };
-  const bullets = bulletsOf(resume);
-  if (place.kind === 'line')
-    return { place, quote: bullets.find(({ line }) => line.id === place.id)?.line.text ?? null };
-  return atEntry(
-    [...rolesOf(resume), ...bullets.map(({ entry }) => entry)].find((entry) => entry?.id === place.id),
-  );
-}
-
 function explain(
-  resume: Resume,
   target: Target,
   { term, evidence: [shown] }: TermMatch,
-): Omit<Loss, 'points'> {
+  where: Where,
+): Pick<Loss, 'message' | 'remedy'> {
   const asked =
     target.source === 'title'
       ? `Postings for this title usually ask for ${nameOf(term)}`
       : `The posting ${term.required ? 'requires' : 'asks for'} ${nameOf(term)}`;
   if (!shown) {
     return {
-      ...whereNearest(resume, term),
       message: `${asked}, which is not in your resume.`,
       remedy:
         target.source === 'title'
@@ -64,9 +48,7 @@ function explain(
           : "Add it only if true. If it isn't, don't claim it.",
     };
   }
-  const where = whereShown(resume, shown);
   return {
-    ...where,
     message: `${asked}. You say it differently: “${shown.text.slice(shown.start, shown.end)}”.`,
     remedy:
       where.place.kind === 'entry'
@@ -120,7 +102,7 @@ function withNoTerms(target: Target, latest: Entry | undefined): PartResult {
   };
 }
 
-function stepsFor(resume: Resume, unmet: TermMatch[], matches: TermMatch[]): Step[] {
+function stepsFor(unmet: TermMatch[], matches: TermMatch[], whereOf: (match: TermMatch) => Where): Step[] {
   const reworded = inState(unmet, 'saidDifferently');
   const [first] = reworded;
   const [missing] = inState(unmet, 'missing');
@@ -128,8 +110,8 @@ function stepsFor(resume: Resume, unmet: TermMatch[], matches: TermMatch[]): Ste
   if (first?.evidence[0]) {
     const others = reworded.length > 1 ? ` and ${counted(reworded.length - 1, 'other term')}` : '';
     steps.push({
-      points: gainByRewording(matches),
-      place: whereShown(resume, first.evidence[0]).place,
+      points: gainFrom(matches, reworded.length),
+      place: whereOf(first).place,
       message: `Use the exact words for “${first.evidence[0].wording}”${others} that you already show.`,
     });
   }
@@ -137,7 +119,7 @@ function stepsFor(resume: Resume, unmet: TermMatch[], matches: TermMatch[]): Ste
   if (missing) {
     steps.push({
       points: gainFrom(matches, 1),
-      place: nearestPlace(resume, missing.term),
+      place: whereOf(missing).place,
       message: `Add ${nameOf(missing.term)}, only if it is true of you.`,
     });
   }
@@ -156,9 +138,12 @@ export function keywordPart(
     .filter(({ state }) => state !== 'found')
     .sort((a, b) => Number(b.term.required) - Number(a.term.required));
   const lost = PART_WEIGHTS.keyword - shareOf('keyword', matches.length - unmet.length, matches.length);
-  return {
-    note: noteOn(target, matches),
-    losses: dealPoints(lost, unmet).map(({ item, points }) => ({ points, ...explain(resume, target, item) })),
-    steps: stepsFor(resume, unmet, matches),
-  };
+  const nearest = nearestIn(resume);
+  const whereOf = ({ term, evidence: [shown] }: TermMatch) =>
+    shown ? whereShown(resume, shown) : nearest(term);
+  const losses = dealPoints(lost, unmet).map(({ item, points }) => {
+    const where = whereOf(item);
+    return { points, ...where, ...explain(target, item, where) };
+  });
+  return { note: noteOn(target, matches), losses, steps: stepsFor(unmet, matches, whereOf) };
 }

@@ -1,12 +1,13 @@
 import { bulletsOf, type Line, type Resume } from '../resume';
 import {
   broaderTerms,
-  findWording,
   phraseKey,
   relatedTerms,
+  searchOf,
   termMeantBy,
   termsRelatedTo,
   type Term,
+  type WordingSearch,
 } from '../vocabulary';
 import type { TermMatch } from './score-types';
 
@@ -46,12 +47,12 @@ function questionAbout(wanted: Term, wording: string, sign: Term): string {
   return isCompanion ? `Have you used ${thing} as well as ${sign.name}?` : `Did you use ${thing} in ${work}?`;
 }
 
-function leadsTo(wording: string, bullets: Line[]): (LikelySkill & { tier: number })[] {
+function leadsTo(wording: string, search: WordingSearch<Line>): (LikelySkill & { tier: number })[] {
   const wanted = termMeantBy(wording);
   if (!wanted || !isForgettable(wanted)) return [];
   return signsOf(wanted).flatMap((signs, tier) =>
     signs.filter(isForgettable).flatMap((sign) => {
-      const line = bullets.find(({ text }) => findWording(text, sign.name));
+      const line = search(sign.name)[0]?.passage;
       return line ? [{ wording, question: questionAbout(wanted, wording, sign), lineId: line.id, tier }] : [];
     }),
   );
@@ -60,14 +61,14 @@ function leadsTo(wording: string, bullets: Line[]): (LikelySkill & { tier: numbe
 /** Questions about missing terms that the person's own lines make likely, required and likeliest first. */
 export function likelySkills(resume: Resume, matches: TermMatch[], declined: string[]): LikelySkill[] {
   const declinedKeys = new Set(declined.map(phraseKey));
-  const bullets = bulletsOf(resume).map(({ line }) => line);
+  const search = searchOf(bulletsOf(resume).map(({ line }) => line));
   return matches
     .filter(
       ({ state, term }) =>
         state === 'missing' && !term.wordings.some((wording) => declinedKeys.has(phraseKey(wording))),
     )
     .flatMap(({ term: { wordings, required } }) => {
-      const [best] = wordings.flatMap((wording) => leadsTo(wording, bullets)).sort((a, b) => a.tier - b.tier);
+      const [best] = wordings.flatMap((wording) => leadsTo(wording, search)).sort((a, b) => a.tier - b.tier);
       return best ? [{ ...best, required }] : [];
     })
     .sort((a, b) => Number(b.required) - Number(a.required) || a.tier - b.tier)

@@ -3,7 +3,8 @@ import { keyTermOf, readPosting } from '../posting';
 import { bulletsOf, rolesOf, type Resume } from '../resume';
 import { buildResume } from '../testing';
 import { likelySkills } from './likely-skills';
-import { matchTerms, nearestPlace } from './match';
+import { matchTerms } from './match';
+import { nearestIn } from './nearest-place';
 
 const termsOf = (...terms: string[]) => terms.map((term) => keyTermOf(term.split(' or '), true));
 const statesOf = (resume: Resume, ...terms: string[]) =>
@@ -74,7 +75,7 @@ describe('matchTerms', () => {
   });
 });
 
-describe('nearestPlace', () => {
+describe('nearestIn', () => {
   const resume = withBullets('Answered the phones', 'Kept the general ledger', 'Wrote Python tools');
   const [, ledger, python] = bulletsOf(resume).map(({ line }) => ({ kind: 'line', id: line.id }));
 
@@ -84,11 +85,11 @@ describe('nearestPlace', () => {
     ['ledger forensics', ledger],
     ['welding', { kind: 'entry', id: rolesOf(resume)[0]?.id }],
   ])('places %s', (wording, place) =>
-    expect(nearestPlace(resume, keyTermOf([wording], true))).toEqual(place),
+    expect(nearestIn(resume)(keyTermOf([wording], true)).place).toEqual(place),
   );
 
   it('leads to adding a role where there is none', () => {
-    expect(nearestPlace({ ...resume, sections: [] }, keyTermOf(['welding'], true))).toEqual({
+    expect(nearestIn({ ...resume, sections: [] })(keyTermOf(['welding'], true)).place).toEqual({
       kind: 'no-roles',
     });
   });

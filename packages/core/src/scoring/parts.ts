@@ -18,6 +18,7 @@ export const PART_NAMES: Record<Part, string> = {
 };
 
 export type Loss = Omit<Deduction, 'part'>;
+export type Where = Pick<Loss, 'place' | 'quote'>;
 export type Step = Omit<NextStep, 'part'>;
 
 /** What one part found. Its points are never stated, only what it lost, so the two cannot disagree. */
@@ -32,7 +33,7 @@ export const A_FACT = "A fact; don't change it.";
 const NO_ROLES = { place: { kind: 'no-roles' }, quote: null } as const;
 
 /** Points at a role and quotes its title; with no role, at where one would be added. */
-export const atEntry = (entry: Entry | undefined): Pick<Loss, 'place' | 'quote'> =>
+export const atEntry = (entry: Entry | undefined): Where =>
   entry
     ? { place: { kind: 'entry', id: entry.id }, quote: entry.title || entry.organization || null }
     : NO_ROLES;

@@ -55,8 +55,6 @@ export interface Score {
   /** Largest first. */
   deductions: Deduction[];
   matches: TermMatch[];
-  /** The total if every term said differently were in the posting's words. */
-  bestByRewording: number;
   /** Up to three things the user can honestly do, by the points they would win. */
   nextSteps: NextStep[];
 }

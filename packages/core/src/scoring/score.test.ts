@@ -53,8 +53,10 @@ describe('keyword match', () => {
     expect(result.notes.keyword).toBe('1 of 3 key terms found. Required terms: 1 of 2.');
   });
 
-  it('counts only terms said differently toward the best that rewording can reach', () => {
-    expect(result.bestByRewording - result.total).toBe(11);
+  it('counts only terms said differently toward the step of using the posting’s words', () => {
+    expect(result.nextSteps).toContainEqual(
+      expect.objectContaining({ points: 11, message: expect.stringContaining('exact words') }),
+    );
   });
 
   it('finds skills with marks in their names, and is not fooled by "go live" or JavaScript', () => {

@@ -1,6 +1,6 @@
 import type { Target } from '../posting';
 import type { LayoutFacts, Resume } from '../resume';
-import { gainByRewording, keywordPart } from './keyword-part';
+import { keywordPart } from './keyword-part';
 import { latestRoles } from './latest-role';
 import { matchTerms } from './match';
 import { parseRiskPart } from './parse-risk-part';
@@ -44,7 +44,6 @@ export function scoreResume({ resume, layout, target, today }: ScoreInput): Scor
     notes: byPart(({ note }) => note),
     deductions: deductions.sort(largestFirst),
     matches,
-    bestByRewording: total + gainByRewording(matches),
     nextSteps: results
       .flatMap(([part, { steps }]) => steps.map((step) => ({ part, ...step })))
       .filter(({ points }) => points > 0)

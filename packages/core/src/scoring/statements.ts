@@ -1,5 +1,5 @@
 import { bulletsOf, hasFigure, sentencesOf, type Line, type Resume } from '../resume';
-import { memoize } from '../text';
+import { memoizeLines } from '../text';
 import { figureLeadOf } from './figure-leads';
 
 /** What quantification counts: a bullet, or one sentence of a paragraph. */
@@ -20,7 +20,7 @@ export interface Statements {
 const PROMISE_LOST_PER_ROLE = 0.4;
 
 // An edit changes one line, so the rest are remembered.
-const sentenceTexts = memoize(500, (text) => sentencesOf(text).map((sentence) => sentence.text));
+const sentenceTexts = memoizeLines((text) => sentencesOf(text).map((sentence) => sentence.text));
 
 export function statementsOf(resume: Resume): Statements {
   const withFigure: Statement[] = [];

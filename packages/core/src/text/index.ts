@@ -1,5 +1,8 @@
+export { addTo, wordGroups, wordSet, type WordSet } from './collections';
 export { isFunctionWord, isPreposition } from './function-words';
-export { forgetting, lazy, memoize, memoizeWords, wordSet } from './memoize';
-export { isCapitalized, opensSentence, tokenize, type Token } from './tokenize';
-export { phraseKey, phrasesAt, type Phrase, type Stretch } from './phrases';
-export { endingOf, isPastForm, keyOf, lemmaOf, stemOf } from './word-forms';
+export { forgetting, lazy, memoize, memoizeLines, memoizeWords } from './memoize';
+export { findPhrases, phraseKey, type Found, type Phrase, type Stretch } from './phrases';
+export { PrefixTree } from './prefix-tree';
+export { tokenize, tokensOf, type Token } from './tokenize';
+export { endingOf, irregularPastOf, isPastForm, keyOf, lemmaOf, stemOf } from './word-forms';
+export { isAcronym, isCapitalized, isGerund, isPlural, opensSentence } from './word-shapes';

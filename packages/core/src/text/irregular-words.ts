@@ -15,21 +15,29 @@ export const NOT_PLURAL = `leeds news series species diabetes windows teams rail
   vitals payables receivables collections corrections markdowns prepaids facials equities derivatives utilities
   bearings motions lettings sass ssrs ngss`;
 
-/** Irregular verbs, and relatives that suffix stripping does not bring together. */
-export const WORD_FAMILIES = `be am is are was were been being, have has had having, do does did done doing,
-  go goes went gone going, arise arose arisen, become became, begin began begun, bend bent, bind bound,
-  break broke broken, breed bred, bring brought, build built, buy bought, catch caught, choose chose chosen,
-  come came, deal dealt, dig dug, draw drew drawn, drive drove driven, eat ate eaten, fall fell fallen,
-  feed fed, fight fought, find found, fly flew flown, freeze froze frozen, get got gotten, give gave given,
-  grow grew grown, hang hung, hear heard, hold held, keep kept, know knew known, lay laid, lead led,
-  learn learnt, lend lent, lose lost, make made, meet met, oversee oversaw overseen overseeing oversight,
-  overcome overcame, pay paid, prove proven, rebuild rebuilt, rewrite rewrote rewritten, ride rode ridden,
-  ring rang rung, rise rose risen, run ran, say said, see saw seen, seek sought, sell sold, send sent,
-  sew sewn, shoot shot, show shown, shrink shrank shrunk, sing sang sung, sit sat, speak spoke spoken,
-  speed sped, spend spent, spin spun, stand stood, sweep swept, swim swam, take took taken, teach taught,
-  tear tore torn, tell told, think thought, throw threw thrown, troubleshoot troubleshot,
-  understand understood, undertake undertook undertaken, underwrite underwrote underwritten, uphold upheld, upsell upsold,
-  wear wore worn, win won, withdraw withdrew withdrawn, withhold withheld, write wrote written,
+/** Each verb's past comes first after its base. */
+export const IRREGULAR_VERBS = `arise arose arisen, beat beat, become became, begin began begun, bend bent,
+  bind bound, break broke broken, breed bred, bring brought, build built, buy bought, catch caught,
+  choose chose chosen, come came, cut cut, deal dealt, dig dug, do did done, draw drew drawn, drive drove driven,
+  eat ate eaten, fall fell fallen, feed fed, fight fought, find found, fly flew flown, forecast forecast,
+  freeze froze frozen, get got gotten, give gave given, go went gone, grind ground, grow grew grown, hang hung,
+  hear heard, hit hit, hold held, input input, keep kept, know knew known, lay laid, lead led, lend lent, let let,
+  lose lost, make made, meet met, overcome overcame, oversee oversaw overseen, pay paid, proofread proofread,
+  put put, read read, rebuild rebuilt, redo redid, reset reset, rewrite rewrote rewritten, ride rode ridden,
+  ring rang rung, rise rose risen, run ran, say said, see saw seen, seek sought, sell sold, send sent, set set,
+  shoot shot, shrink shrank shrunk, sing sang sung, sit sat, speak spoke spoken, speed sped, spend spent,
+  spin spun, split split, stand stood, sweep swept, swim swam, take took taken, teach taught, tear tore torn,
+  tell told, think thought, throw threw thrown, troubleshoot troubleshot, understand understood,
+  undertake undertook undertaken, underwrite underwrote underwritten, uphold upheld, upsell upsold,
+  wear wore worn, win won, withdraw withdrew withdrawn, withhold withheld, write wrote written`;
+
+/** Forms of those verbs that a resume mostly uses as nouns or adjectives: "flu shot", "frozen food". */
+export const SELDOM_VERBS = `bound broken done fallen fell frozen ground known lost rose rung sat saw shot spoken
+  thought torn worn`;
+
+/** Relatives that suffix stripping does not bring together. */
+export const WORD_FAMILIES = `be am is are was were been being, have has had having, do does doing, go goes going,
+  learn learnt, prove proven, sew sewn, show shown, oversee overseeing oversight,
   analyze analysis, diagnose diagnosis, maintain maintenance, reconcile reconciliation, resolve resolution,
   acquire acquisition, retain retention, comply compliance compliant, verify verification,
   classify classification, identify identification, modify modification, notify notification,
@@ -43,7 +51,7 @@ export const WORD_FAMILIES = `be am is are was were been being, have has had hav
   mentor mentorship, add added adding`;
 
 /** Words that suffix stripping would confuse with an unrelated one: "animal" with "animation". */
-export const KEPT_APART = `animal, organ, organic, organize organized organizing organizer, organization organizational, general generally, generic, generator, customer, customs,
+export const KEPT_APART = `ground grounded grounding, animal, organ, organic, organize organized organizing organizer, organization organizational, general generally, generic, generator, customer, customs,
   university, universal, engine, police policing, marketing marketed, accounting, accountant,
   accountable accountability, community, communicable, experiment experimental, product, productive productivity,
   integrity, critical, positive positively, hospitality, securities, personal personally, personality,

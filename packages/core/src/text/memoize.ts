@@ -13,11 +13,8 @@ export function forgetting<Result>(work: () => Result): Result {
   }
 }
 
-function cached<Result>(
-  limit: number,
-  compute: (text: string) => Result,
-  isPrivate: boolean,
-): (text: string) => Result {
+/** Remembers results by text. It forgets the older half when full, so memory stays bounded. */
+export function memoize<Result>(limit: number, compute: (text: string) => Result): (text: string) => Result {
   let recent = new Map<string, Result>();
   let older = new Map<string, Result>();
   return (text) => {
@@ -26,26 +23,34 @@ function cached<Result>(
     const result = older.get(text) ?? compute(text);
     if (recent.size >= limit / 2) [older, recent] = [recent, new Map()];
     recent.set(text, result);
-    if (isPrivate) undoing?.push(() => [recent, older].forEach((cache) => cache.delete(text)));
+    undoing?.push(() => [recent, older].forEach((cache) => cache.delete(text)));
     return result;
   };
 }
 
-/** Remembers results by text. It forgets the older half when full, so memory stays bounded. */
-export const memoize = <Result>(limit: number, compute: (text: string) => Result) =>
-  cached(limit, compute, true);
+/** Enough for the longest resume twice over, so that an edit rereads only its own line. */
+const CACHED_LINES = 2_000;
 
-/** The same for single words, which say nothing about anyone and so outlast `forgetting`. */
-export const memoizeWords = <Result>(compute: (word: string) => Result) => cached(40_000, compute, false);
+/** Remembers results by line of a resume. They are shared, so callers must not change them. */
+export const memoizeLines = <Result>(compute: (line: string) => Result) => memoize(CACHED_LINES, compute);
+
+const CACHED_WORDS = 40_000;
+
+/** Remembers results by word. Single words say nothing about anyone, and so outlast `forgetting`. */
+export function memoizeWords<Result>(compute: (word: string) => Result): (word: string) => Result {
+  const results = new Map<string, Result>();
+  return (word) => {
+    const known = results.get(word);
+    if (known !== undefined || results.has(word)) return known as Result;
+    if (results.size >= CACHED_WORDS) results.clear();
+    const result = compute(word);
+    results.set(word, result);
+    return result;
+  };
+}
 
 /** Builds a value on first use, so that importing a module costs nothing. */
 export function lazy<Value>(build: () => Value): () => Value {
   let built: { value: Value } | undefined;
   return () => (built ??= { value: build() }).value;
-}
-
-/** A set of the space-separated words in `words`, built on first use. */
-export function wordSet(words: string): { has(word: string): boolean } {
-  const set = lazy(() => new Set(words.trim().split(/\s+/)));
-  return { has: (word) => set().has(word) };
 }

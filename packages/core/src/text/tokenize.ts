@@ -1,3 +1,4 @@
+import { memoizeLines, memoizeWords } from './memoize';
 import { keyOf, stemOf } from './word-forms';
 
 export interface Token {
@@ -32,24 +33,22 @@ const TOKEN = new RegExp(
   'gu',
 );
 
+const formsOf = memoizeWords((word) => {
+  const key = keyOf(word);
+  return { word, key, stem: stemOf(key) };
+});
+
 /** Splits text into words. Hyphens and slashes divide words; the marks in C++, .NET, Node.js and A/P do not. */
 export function tokenize(text: string): Token[] {
-  const tokens: Token[] = [];
   let previousEnd = 0;
-  TOKEN.lastIndex = 0;
-  for (let match = TOKEN.exec(text); match; match = TOKEN.exec(text)) {
-    const [word] = match;
-    const start = match.index;
-    const end = start + word.length;
-    const key = keyOf(word);
-    tokens.push({ text: word, start, end, key, stem: stemOf(key), gap: text.slice(previousEnd, start) });
-    previousEnd = end;
-  }
-  return tokens;
+  return (text.match(TOKEN) ?? []).map((written) => {
+    const { word, key, stem } = formsOf(written);
+    const start = text.indexOf(word, previousEnd);
+    const gap = text.slice(previousEnd, start);
+    previousEnd = start + word.length;
+    return { text: word, start, end: previousEnd, key, stem, gap };
+  });
 }
 
-/** Whether the token opens a sentence or a line, where a capital letter says nothing about it. */
-export const opensSentence = (tokens: readonly Token[], at: number): boolean =>
-  at === 0 || /[.!?:•\n]/.test(tokens[at]?.gap ?? '');
-
-export const isCapitalized = (token: Token | undefined): boolean => /^[A-Z]/.test(token?.text ?? '');
+/** A line's tokens, split once for all who ask. */
+export const tokensOf: (line: string) => readonly Token[] = memoizeLines(tokenize);

@@ -1,20 +1,23 @@
 import { stemmer } from 'stemmer';
-import { IRREGULAR_PLURALS, KEPT_APART, NOT_PLURAL, WORD_FAMILIES } from './irregular-words';
-import { lazy, memoizeWords, wordSet } from './memoize';
+import { wordGroups, wordSet } from './collections';
+import {
+  IRREGULAR_PLURALS,
+  IRREGULAR_VERBS,
+  KEPT_APART,
+  NOT_PLURAL,
+  SELDOM_VERBS,
+  WORD_FAMILIES,
+} from './irregular-words';
+import { lazy, memoizeWords } from './memoize';
 
 const LONGEST_WORD = 40;
 
 /** Maps each word of "base other other, base other" to its base. */
 const baseByForm = (families: string): Map<string, string> =>
-  new Map(
-    families.split(',').flatMap((family) => {
-      const words = family.trim().split(/\s+/);
-      return words.map((word): [string, string] => [word, words[0] ?? word]);
-    }),
-  );
+  new Map(wordGroups(families).flatMap((words) => words.map((word) => [word, words[0] ?? word])));
 
 const singulars = lazy(() => baseByForm(IRREGULAR_PLURALS));
-const families = lazy(() => baseByForm(WORD_FAMILIES));
+const families = lazy(() => baseByForm(`${IRREGULAR_VERBS}, ${WORD_FAMILIES}`));
 const keptApart = lazy(() => baseByForm(KEPT_APART));
 const notPlural = wordSet(NOT_PLURAL);
 
@@ -41,10 +44,12 @@ export const keyOf = memoizeWords((word) => {
   return singular(bare.toLowerCase());
 });
 
-const inUsSpelling = (word: string): string =>
-  word
+function inUsSpelling(word: string): string {
+  if (!/[iy]s|our/.test(word)) return word;
+  return word
     .replace(/(?<=.{3})(?<!v|rt|erc|prec|conc|prom|ra|nch|rpr)([iy])s(e|ed|ing|er|ation|ational)$/, '$1z$2')
     .replace(/(?<=.{3})our(al|ed|ing|er|able)?$/, 'or$1');
+}
 
 export const stemOf = memoizeWords((key) => {
   if (key.length > LONGEST_WORD || /[^a-z]/.test(key)) return key;
@@ -54,25 +59,36 @@ export const stemOf = memoizeWords((key) => {
   return apart ? `${apart}_` : stemmer(families().get(word) ?? word);
 });
 
-const irregularPasts =
-  wordSet(`began bent bought broke brought built caught chose dealt drew drove dug fed flew
-  fought found gave got grew held hung kept laid led made met oversaw paid ran rebuilt rewrote rode rang sent sold
-  spent spoke swept taught took troubleshot underwrote undertook upheld won wrote written driven drawn given taken`);
+const pastsByBase = lazy(() => new Map(wordGroups(IRREGULAR_VERBS).map(([base, past]) => [base, past])));
+
+export const irregularPastOf = (base: string): string | undefined => pastsByBase().get(base);
+
+const seldomVerbs = wordSet(SELDOM_VERBS);
+const irregularPasts = lazy(
+  () =>
+    new Set(
+      wordGroups(IRREGULAR_VERBS).flatMap(([base, ...forms]) =>
+        forms.filter((form) => form !== base && !seldomVerbs.has(form)),
+      ),
+    ),
+);
 
 /** Whether a token's key reads as a verb in the past: "trained", "drew". */
 export const isPastForm = (key: string): boolean =>
-  (key.length > 3 && key.endsWith('ed') && !key.endsWith('eed')) || irregularPasts.has(key);
+  (key.length > 3 && key.endsWith('ed') && !key.endsWith('eed')) || irregularPasts().has(key);
 
 /** The ending that makes a word a doer, a deed or a quality: "er" for "manager", "" for "managed". */
-export const endingOf = (key: string): string =>
-  /(?:ion|ment|anc|enc|ship|ity|ism|ist|sis|ant|ent|iv|al|ic|er|or|ly|ery|el)$/.exec(
-    key
-      .replace(/(?<=.{3})(ing|ed|e)$/, '')
-      .replace(/([^aeiou])\1$/, '$1')
-      .replace(/our$/, 'or'),
-  )?.[0] ?? '';
+export const endingOf = memoizeWords(
+  (key) =>
+    /(?:ion|ment|anc|enc|ship|ity|ism|ist|sis|ant|ent|iv|al|ic|er|or|ly|ery|el)$/.exec(
+      key
+        .replace(/(?<=.{3})(ing|ed|e)$/, '')
+        .replace(/([^aeiou])\1$/, '$1')
+        .replace(/our$/, 'or'),
+    )?.[0] ?? '',
+);
 
 /** Equal for the tenses of one word and no more: "managed" agrees with "manage", but not with "manager". */
 export const lemmaOf = memoizeWords(
-  (key) => `${stemOf(key)} ${irregularPasts.has(key) ? '' : endingOf(key)}`,
+  (key) => `${stemOf(key)} ${irregularPasts().has(key) ? '' : endingOf(key)}`,
 );

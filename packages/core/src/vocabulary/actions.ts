@@ -1,7 +1,10 @@
 import {
   endingOf,
+  isCapitalized,
   isFunctionWord,
+  isGerund,
   isPastForm,
+  isPlural,
   isPreposition,
   opensSentence,
   wordSet,
@@ -25,12 +28,8 @@ const verbsLikeNouns =
 const DETERMINER = /^(the|a|an|all|each|every|our|their|my|new|\d.*)$/;
 const LEADS_VERB = /^(and|or|also|then|i|who|that|have|has|had)$|ly$/;
 
-export const isGerund = (key: string): boolean => key.length > 5 && key.endsWith('ing');
-
 /** "Management", "analysis", "tracking": a deed named by a noun. */
 export const isActionNoun = (key: string): boolean => /.{3}(ing|ion|ment|ance|ysis|ery|ship|val)$/.test(key);
-
-export const isPlural = ({ text, key }: Token): boolean => text.toLowerCase() !== key && !/['’]/.test(text);
 
 export const isDoer = (key: string): boolean =>
   /.{3}(er|or|ant|ist|yst)$/.test(key) && !verbsLikeNouns.has(key);
@@ -56,7 +55,7 @@ function isPresentVerb(tokens: readonly Token[], token: Token, at: number): bool
   const isProse = tokens.some(({ key }) => isFunctionWord(key) && key !== 'and');
   if (opensSentence(tokens, at))
     return /^,? $/.test(next.gap) && (isProse || (/^[^A-Z]/.test(next.text) && next.gap === ' '));
-  if (/^[A-Z]/.test(token.text) || next.gap !== ' ') return false;
+  if (isCapitalized(token) || next.gap !== ' ') return false;
   if (before?.key === 'to' || /^(help|helped)$/.test(before?.key ?? '')) return !isInflected;
   const inPastLine = isPastForm(tokens[0]?.key ?? '') && !/^(set|put|cut|read|run)$/.test(token.key);
   return !inPastLine && (LEADS_VERB.test(before?.key ?? '') || (token.gap === ', ' && isProse));
@@ -72,10 +71,7 @@ export function isDoing(tokens: readonly Token[], at: number): boolean {
   if (!isGerund(token.key)) return isPresentVerb(tokens, token, at);
   if (next?.gap === ' ' && DETERMINER.test(next.key)) return true;
   const isTitle =
-    /^[A-Z]/.test(token.text) &&
-    /^[A-Z][a-z]/.test(next?.text ?? '') &&
-    next?.gap === ' ' &&
-    isDoer(next.key);
+    isCapitalized(token) && /^[A-Z][a-z]/.test(next?.text ?? '') && next?.gap === ' ' && isDoer(next.key);
   return (
     !fields.has(token.key) &&
     !isTitle &&
@@ -148,7 +144,7 @@ export function endsPhrase(tokens: readonly Token[], at: number): boolean {
   if (next.gap === '-' || /^(payable|receivable)$/.test(next.key)) return false;
   return (
     isFunctionWord(next.key) ||
-    (!!token && isPlural(token) && token.key !== 'sale') ||
+    (isPlural(token) && token?.key !== 'sale') ||
     /(ly|ed)$|^\d|^(worth|twice|once|ahead|end|start|using|including|totaling|resulting|ranging)$/.test(
       next.key,
     )

@@ -1,7 +1,7 @@
 import { stemOf, tokenize, wordSet, type Stretch, type Token } from '../text';
 import { isDoer, isDoing } from './actions';
 import { widenedSlotOf } from './patterns';
-import { firstClaimed, type ReadLine, type Showing } from './read-line';
+import { firstClaimed, firstShowing, type ReadLine, type Way } from './read-line';
 import { lookUp, type Term } from './term';
 
 const MOST_WORDS_APART = 10;
@@ -14,10 +14,8 @@ const HELPS = wordSet('help helped assist assisted support supported fix fixed t
 
 const CHANGES_SUBJECT = wordSet('and while by using in on via through from');
 
-export type Finder = (line: ReadLine) => Showing | undefined;
-
 function headIn({ tokens }: ReadLine, head: Token, subject: Stretch): number | undefined {
-  const { stems } = widenedSlotOf([head.key]);
+  const { stems } = widenedSlotOf(head.key);
   const next = tokens[subject.last + 1];
   if (next?.gap === ' ' && stems.includes(next.stem) && (next.key === head.key || !isDoer(next.key)))
     return subject.last + 1;
@@ -31,20 +29,17 @@ function headIn({ tokens }: ReadLine, head: Token, subject: Stretch): number | u
 }
 
 /**
- * A finder for an unlisted wording that is a known term and one more word: "VPN support" is shown by
+ * Finds an unlisted wording that is a known term and one more word: "VPN support" is shown by
  * "helped staff use the virtual private network".
  */
-export function byParts(
-  wording: string,
-  finderOf: (term: Term, wording: string) => Finder,
-): Finder | undefined {
+export function byParts(wording: string, waysOf: (term: Term, wording: string) => Way[]): Way[] {
   const head = tokenize(wording).at(-1);
   const part = wording.slice(0, head?.start).trim();
   const term = part ? lookUp(part) : undefined;
-  if (!head || !term) return undefined;
-  const find = finderOf(term, part);
-  return (line) => {
-    const showing = find(line);
+  if (!head || !term) return [];
+  const ways = waysOf(term, part);
+  const find: Way['find'] = (line) => {
+    const showing = firstShowing(line, ways);
     if (!showing) return undefined;
     if (EMPTY_HEADS.has(head.key))
       return term.kind === 'skill' && showing.how !== 'literal' ? showing : undefined;
@@ -56,4 +51,5 @@ export function byParts(
     const how = at < first ? 'described' : showing.how === 'narrower' ? 'narrower' : 'otherName';
     return firstClaimed(line, [{ first: Math.min(at, first), last: Math.max(at, last) }], how);
   };
+  return [{ cues: [...new Set(ways.flatMap(({ cues = [] }) => cues))], find }];
 }

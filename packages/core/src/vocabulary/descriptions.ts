@@ -1,4 +1,4 @@
-import { isPastForm, keyOf, lemmaOf, type Stretch, type Token } from '../text';
+import { isPastForm, lemmaOf, wordSet, type Stretch, type Token } from '../text';
 import { isDoing } from './actions';
 import {
   fillsFrom,
@@ -15,14 +15,15 @@ import type { ReadLine } from './read-line';
 const MOST_WORDS_APART = 10;
 
 /** Words that a description may hold for readability, and that a line may leave out or replace. */
-const OPTIONAL = /^(a|an|the|of|to|and|with|for|by|from|at|per|about|into)$/;
+const OPTIONAL = wordSet('a an the of to and with for by from at per about into');
 
 /** "take|check blood pressure" as slots. */
 const slotsOf = (part: string): Slot[] =>
   part
-    .split(/[ -]/)
-    .filter((slot) => !slot.split('|').every((word) => OPTIONAL.test(word)))
-    .map((slot) => widenedSlotOf(slot.split('|').map(keyOf)));
+    .replaceAll('-', ' ')
+    .split(' ')
+    .filter((choices) => !choices.split('|').every(OPTIONAL.has))
+    .map(widenedSlotOf);
 
 const findAdjacent = (tokens: readonly Token[], slots: Slot[]): Stretch[] =>
   stretchesIn(tokens, (first) => fillsFrom(tokens, first, slots));

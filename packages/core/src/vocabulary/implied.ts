@@ -1,9 +1,9 @@
-import { lazy, type Stretch } from '../text';
+import { addTo, lazy, type Stretch } from '../text';
 import { describedBy } from './descriptions';
-import { isGeneralVerb, type Pattern, type Slot } from './patterns';
-import { firstClaimed, type ReadLine, type Showing } from './read-line';
+import { findWordForms, namesAnAction, pliableWordsOf } from './other-forms';
+import { cuesOf, isGeneralVerb, showingOf, slotOf, widenedSlotOf, type Pattern, type Slot } from './patterns';
+import type { ReadLine, Showing } from './read-line';
 import { allTerms, wordingsOf, type Term } from './term';
-import { findWordForms, likeWordsOf, namesAnAction, ownWordsOf } from './word-forms';
 
 /** "Processed work orders" is not order processing: there the orders belong to another term's name. */
 const endsInOtherName = (line: ReadLine, { first, last }: Stretch, objectLength: number): boolean =>
@@ -19,12 +19,17 @@ const inForms = (slots: Slot[], how: Showing['how']): Pattern => ({
     findWordForms(line.tokens, slots).filter((stretch) => !endsInOtherName(line, stretch, slots.length - 1)),
 });
 
+const hasStandIns = (key: string): boolean => widenedSlotOf(key).keys.length > 1;
+
 /** The patterns for these wordings' own words in other forms, and then for plain words that stand in for them. */
-export const inOtherWords = (wordings: string[]): Pattern[] =>
-  [
-    ...wordings.map((wording) => inForms(ownWordsOf(wording), 'wordForm')),
-    ...wordings.map((wording) => inForms(likeWordsOf(wording), 'described')),
-  ].filter(({ slots }) => slots.length > 0);
+export function inOtherWords(wordings: string[]): Pattern[] {
+  const pliable = wordings.map(pliableWordsOf).filter((keys) => keys.length > 0);
+  const withStandIns = pliable.filter((keys) => keys.length > 1 && keys.some(hasStandIns));
+  return [
+    ...pliable.map((keys) => inForms(keys.map(slotOf), 'wordForm')),
+    ...withStandIns.map((keys) => inForms(keys.map(widenedSlotOf), 'described')),
+  ];
+}
 
 /** The names that can be put another way. Only an activity's can, and not an acronym or an ordinary word. */
 export const pliableWordings = (term: Term): string[] =>
@@ -44,22 +49,11 @@ export function patternsOf(term: Term): Pattern[] {
   return patterns;
 }
 
-export function showingOf(line: ReadLine, { slots, how, find }: Pattern): Showing | undefined {
-  const couldFill = slots.every(({ stems }) => stems.some((stem) => line.stems.has(stem)));
-  return couldFill ? firstClaimed(line, find(line), how) : undefined;
-}
-
 const patternsByStem = lazy(() => {
   const index = new Map<string, { term: Term; pattern: Pattern }[]>();
   for (const term of allTerms()) {
-    for (const pattern of patternsOf(term)) {
-      // The first object tells patterns apart better than the verb, or a closing "management".
-      for (const stem of new Set((pattern.slots[1] ?? pattern.slots[0])?.stems)) {
-        const known = index.get(stem);
-        if (known) known.push({ term, pattern });
-        else index.set(stem, [{ term, pattern }]);
-      }
-    }
+    for (const pattern of patternsOf(term))
+      for (const stem of cuesOf(pattern)) addTo(index, stem, { term, pattern });
   }
   return index;
 });
@@ -69,7 +63,7 @@ export function impliedBy(line: ReadLine): (Showing & { term: Term })[] {
   const implied: (Showing & { term: Term })[] = [];
   for (const stem of line.stems) {
     for (const { term, pattern } of patternsByStem().get(stem) ?? []) {
-      const showing = showingOf(line, pattern);
+      const showing = showingOf(line, pattern, pattern.how);
       if (showing) implied.push({ term, ...showing });
     }
   }

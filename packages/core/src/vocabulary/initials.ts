@@ -1,6 +1,7 @@
-import { isFunctionWord, wordSet, type Stretch, type Token } from '../text';
-import { isPlural, endsPhrase, isDoing } from './actions';
-import { firstClaimed, type ReadLine, type Showing } from './read-line';
+import { isFunctionWord, isPlural, wordSet, type Stretch, type Token } from '../text';
+import { endsPhrase, isDoing } from './actions';
+import { stretchesIn } from './patterns';
+import { firstClaimed, type ReadLine, type Showing, type Way } from './read-line';
 
 const ACRONYM = /^([A-Z][A-Z&]{2,6})(['’]?s)?$/;
 
@@ -58,19 +59,23 @@ function isWholeThing(tokens: readonly Token[], { first, last }: Stretch, isSeve
   );
 }
 
-/** Where a line spells out an acronym that the vocabulary lacks: "process flow diagrams" for PFDs. */
-export function spelledOut(line: ReadLine, wording: string): Showing | undefined {
-  const [, letters, plural] = ACRONYM.exec(wording) ?? [];
-  // Three letters alone fit too many phrases. A plural at least says that they name a countable thing.
-  if (!letters || (letters.length < 4 && !plural)) return undefined;
+function findInitials(line: ReadLine, letters: string, isSeveral: boolean): Showing | undefined {
   const { tokens } = line;
   const links = letters.includes('&') ? /^(of|for|and)$/ : /^(of|for)$/;
-  const runs = tokens
-    .flatMap((_, first) => runFrom(tokens, first, letters.toLowerCase()) ?? [])
-    .filter((run) => {
-      const words = tokens.slice(run.first, run.last + 1);
-      const holdsTogether = words.every(({ key }) => !isFunctionWord(key) || links.test(key));
-      return isName(words) || (holdsTogether && isWholeThing(tokens, run, Boolean(plural)));
-    });
+  const runs = stretchesIn(tokens, (first, { key }) =>
+    key[0] === letters[0] ? runFrom(tokens, first, letters)?.last : undefined,
+  ).filter((run) => {
+    const words = tokens.slice(run.first, run.last + 1);
+    const holdsTogether = words.every(({ key }) => !isFunctionWord(key) || links.test(key));
+    return isName(words) || (holdsTogether && isWholeThing(tokens, run, isSeveral));
+  });
   return firstClaimed(line, runs, 'otherName');
+}
+
+/** Finds where a line spells out an acronym that the vocabulary lacks: "process flow diagrams" for PFDs. */
+export function spelledOut(wording: string): Way[] {
+  const [, letters, plural] = ACRONYM.exec(wording) ?? [];
+  // Three letters alone fit too many phrases. A plural at least says that they name a countable thing.
+  if (!letters || (letters.length < 4 && !plural)) return [];
+  return [{ find: (line) => findInitials(line, letters.toLowerCase(), Boolean(plural)) }];
 }

@@ -1,7 +1,8 @@
-import { isFunctionWord, keyOf, lazy, tokenize } from '../text';
+import { addTo, isFunctionWord, keyOf, lazy, tokenize } from '../text';
 import { pliableWordings } from './implied';
-import { allTerms, lookUp, type Name, type Term } from './term';
-import { findWordForms, ownWordsOf } from './word-forms';
+import { findWordForms, pliableWordsOf } from './other-forms';
+import { slotOf } from './patterns';
+import { allNames, lookUp, type Name, type Term } from './term';
 
 /** A lone verb keeps its first letters in every form; a longer name keeps its object whole. */
 const handlesOf = (keys: string[]): string[] =>
@@ -10,15 +11,9 @@ const handlesOf = (keys: string[]): string[] =>
 // Indexing by plain words spares stemming the whole vocabulary.
 const namesByHandle = lazy(() => {
   const index = new Map<string, Name[]>();
-  for (const term of allTerms()) {
-    if (term.kind !== 'skill') continue;
-    for (const wording of [term.name, ...term.aka]) {
-      for (const handle of handlesOf(wording.split(' ').map(keyOf))) {
-        const names = index.get(handle);
-        if (names) names.push({ term, wording });
-        else index.set(handle, [{ term, wording }]);
-      }
-    }
+  for (const name of allNames()) {
+    if (name.term.kind !== 'skill') continue;
+    for (const handle of handlesOf(name.wording.split(' ').map(keyOf))) addTo(index, handle, name);
   }
   return index;
 });
@@ -34,7 +29,7 @@ export function termMeantBy(wording: string): Term | undefined {
   const opening = words[0]?.stem.slice(0, 3) ?? '';
   return names.find((name) => {
     if (!name.wording.includes(opening) || !pliableWordings(name.term).includes(name.wording)) return false;
-    const slots = ownWordsOf(name.wording);
+    const slots = pliableWordsOf(name.wording).map(slotOf);
     return slots.length === words.length && findWordForms(tokens, slots).length > 0;
   })?.term;
 }

@@ -1,7 +1,7 @@
-import { phrasesAt, type Phrase, type Stretch, type Token } from '../text';
+import { findPhrases, type Found, type Phrase, type Stretch, type Token } from '../text';
 import { areLookAlikes, broaderTerms } from './relations';
 import { meansName } from './senses';
-import { likelyNames, mayOpenName, namesWithKey, type Name } from './term';
+import { likelyNames, namesOpeningWith, type Name } from './term';
 
 /** A place where a text names a term. */
 export interface Mention extends Name, Phrase {
@@ -28,37 +28,50 @@ function isHiddenBy(outer: Name, inner: Name): boolean {
   );
 }
 
-const REACH = 30;
+/** How many names on either side can settle what an acronym means. */
+const CONTEXT = 30;
+
+const writtenAs = (tokens: readonly Token[], { first, last }: Stretch): string =>
+  tokens
+    .slice(first, last + 1)
+    .map(({ gap, text }, offset) => (offset ? gap : '') + text)
+    .join('');
+
+/** Of the terms that share a name, the one whose field of work the names around it are in. */
+function senseOf(tokens: readonly Token[], place: Found<Name>, around: Found<Name>[]) {
+  if (place.entries.length === 1) return { name: place.entries[0], unsure: false };
+  const senses = likelyNames(place.entries, writtenAs(tokens, place));
+  const isNear = ({ term }: Name) =>
+    around.some(({ entries }) => entries.length === 1 && entries[0]?.term.field === term.field);
+  const fitting = senses.length === 1 ? senses : senses.filter(isNear);
+  return { name: fitting[0] ?? senses[0], unsure: fitting.length !== 1 };
+}
 
 /** Every name in the tokens, in order. */
 export function findMentions(tokens: readonly Token[]): Mention[] {
-  const places: { phrase: Phrase; names: Name[] }[] = [];
-  for (let first = 0; first < tokens.length; first++) {
-    for (const phrase of phrasesAt(tokens, first, mayOpenName)) {
-      const names = namesWithKey(phrase.key)?.filter((name) => meansName(tokens, phrase, name));
-      if (names?.length) places.push({ phrase, names });
-    }
+  const places: Found<Name>[] = [];
+  for (const place of findPhrases(tokens, namesOpeningWith)) {
+    place.entries = place.entries.filter((name) => meansName(tokens, place, name));
+    if (place.entries.length) places.push(place);
   }
-  return places.flatMap(({ phrase, names }, at) => {
-    const near = places.slice(Math.max(0, at - REACH), at + REACH).filter((other) => other.phrase !== phrase);
-    const written = tokens
-      .slice(phrase.first, phrase.last + 1)
-      .map(({ gap, text }, offset) => (offset ? gap : '') + text);
-    const senses = likelyNames(names, written.join(''));
-    const fitting =
-      senses.length === 1
-        ? senses
-        : senses.filter(({ term }) =>
-            near.some((other) => other.names.length === 1 && other.names[0]?.term.field === term.field),
-          );
-    const name = fitting[0] ?? senses[0];
-    const outers = near.filter((other) => contains(other.phrase, phrase));
-    if (!name || outers.some((outer) => outer.names.some((outerName) => isHiddenBy(outerName, name))))
-      return [];
-    const { term, wording } = name;
-    const { key, first, last } = phrase;
-    return [{ term, wording, key, first, last, nested: outers.length > 0, unsure: fitting.length !== 1 }];
+  const mentions: Mention[] = [];
+  places.forEach((place, at) => {
+    const around = places.length > CONTEXT ? places.slice(Math.max(0, at - CONTEXT), at + CONTEXT) : places;
+    const { name, unsure } = senseOf(tokens, place, around);
+    const outers = around.filter((other) => contains(other, place));
+    if (!name || outers.some(({ entries }) => entries.some((outer) => isHiddenBy(outer, name)))) return;
+    const { key, first, last } = place;
+    mentions.push({
+      term: name.term,
+      wording: name.wording,
+      key,
+      first,
+      last,
+      nested: outers.length > 0,
+      unsure,
+    });
   });
+  return mentions;
 }
 
 export interface Span {

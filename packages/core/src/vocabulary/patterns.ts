@@ -1,5 +1,8 @@
 import {
+  addTo,
+  memoizeWords,
   isFunctionWord,
+  isGerund,
   isPreposition,
   keyOf,
   lazy,
@@ -8,15 +11,14 @@ import {
   type Stretch,
   type Token,
 } from '../text';
-import { endsPhrase, isActionNoun, isDoing, isGerund, reachFrom } from './actions';
+import { endsPhrase, isActionNoun, isDoing, reachFrom } from './actions';
 import { GENERAL_VERBS, STAND_INS } from './plain-words';
-import type { ReadLine, Showing } from './read-line';
+import { firstClaimed, type ReadLine, type Showing, type Way } from './read-line';
 
 /** The words that can stand at one place in a pattern. */
 export interface Slot {
+  keys: string[];
   stems: string[];
-  /** Any tense fills a plain word's place, but only "tooling" fills that of "tooling". */
-  lemmas: string[];
 }
 
 /** One way in which a line can show a term without naming it. */
@@ -27,12 +29,28 @@ export interface Pattern {
   find(line: ReadLine): Stretch[];
 }
 
+/** The stems of which a line must hold one. The first object tells more than the verb, or a closing "management". */
+export const cuesOf = ({ slots }: Pattern): string[] => (slots[1] ?? slots[0])?.stems ?? [];
+
+export function showingOf(
+  line: ReadLine,
+  { slots, find }: Pattern,
+  how: Showing['how'],
+): Showing | undefined {
+  const couldFill = slots.every(({ stems }) => stems.some((stem) => line.stems.has(stem)));
+  return couldFill ? firstClaimed(line, find(line), how) : undefined;
+}
+
+export const wayOf = (pattern: Pattern, how: Showing['how']): Way => ({
+  cues: cuesOf(pattern),
+  find: (line) => showingOf(line, pattern, how),
+});
+
 const standIns = lazy(() => {
   const byStem = new Map<string, string[]>();
   for (const rule of STAND_INS.split(',')) {
     const [words = [], oneWay] = rule.split('<').map((side) => side.trim().split(/\s+/).map(keyOf));
-    for (const word of words)
-      byStem.set(stemOf(word), [...(byStem.get(stemOf(word)) ?? []), ...(oneWay ?? words)]);
+    for (const word of words) for (const standIn of oneWay ?? words) addTo(byStem, stemOf(word), standIn);
   }
   return byStem;
 });
@@ -41,19 +59,21 @@ const generalVerbs = lazy(() => new Set(GENERAL_VERBS.split(/\s+/).map(stemOf)))
 
 export const isGeneralVerb = (stem: string): boolean => generalVerbs().has(stem);
 
-export const slotOf = (keys: string[]): Slot => ({
-  stems: keys.map(stemOf),
-  lemmas: keys.map((key) => (isGerund(key) ? key : lemmaOf(key))),
+const slotOfKeys = (keys: string[]): Slot => ({ keys, stems: [...new Set(keys.map(stemOf))] });
+
+export const slotOf = memoizeWords((key) => slotOfKeys([key]));
+
+/** A slot for "take|check" that also takes the plain words that can stand in: "clients" for "customers". */
+export const widenedSlotOf = memoizeWords((choices) => {
+  const keys = choices.split('|').map(keyOf);
+  return slotOfKeys(keys.concat(...keys.map((key) => standIns().get(stemOf(key)) ?? [])));
 });
 
-/** A slot that also takes the plain words that can stand in for these: "clients" for "customers". */
-export const widenedSlotOf = (keys: string[]): Slot =>
-  slotOf([...keys, ...keys.flatMap((key) => standIns().get(stemOf(key)) ?? [])]);
-
-const fills = (token: Token | undefined, slot: Slot): token is Token =>
+/** Any tense fills a plain word's place, but only "tooling" fills that of "tooling". */
+export const fills = (token: Token | undefined, { keys, stems }: Slot): token is Token =>
   token !== undefined &&
-  slot.stems.includes(token.stem) &&
-  (slot.lemmas.includes(token.key) || slot.lemmas.includes(lemmaOf(token.key)));
+  stems.includes(token.stem) &&
+  keys.some((key) => key === token.key || (!isGerund(key) && lemmaOf(key) === lemmaOf(token.key)));
 
 /** If neighboring words from `first` on fill the slots, the last of them. */
 export function fillsFrom(tokens: readonly Token[], first: number, slots: Slot[]): number | undefined {
@@ -127,6 +147,17 @@ export function findActions(tokens: readonly Token[], [action, ...object]: Slot[
   });
 }
 
+/** Whether an -ing word goes on to take an object, as "tracking" does in "budget tracking tools". */
+function leadsOn(tokens: readonly Token[], at: number): boolean {
+  const next = tokens[at + 1];
+  return (
+    Boolean(tokens[at]?.key.endsWith('ing')) &&
+    next?.gap === ' ' &&
+    !isPreposition(next.key) &&
+    next.key !== 'and'
+  );
+}
+
 /** Every stretch in which an object is followed by its action as a noun: "budget tracking". */
 export function findActionNouns(
   tokens: readonly Token[],
@@ -134,20 +165,10 @@ export function findActionNouns(
   isNoun = isActionNoun,
 ): Stretch[] {
   return stretchesIn(tokens, (first) => {
-    const objectEnd = fillsFrom(tokens, first, object);
-    if (objectEnd === undefined) return undefined;
-    const last = objectEnd + 1;
+    const last = (fillsFrom(tokens, first, object) ?? -1) + 1;
     const token = tokens[last];
     const isAction =
       last > first && token?.gap === ' ' && action?.stems.includes(token.stem) && isNoun(token.key);
-    return isAction &&
-      !(
-        token.key.endsWith('ing') &&
-        tokens[last + 1]?.gap === ' ' &&
-        !isPreposition(tokens[last + 1]?.key ?? '') &&
-        tokens[last + 1]?.key !== 'and'
-      )
-      ? last
-      : undefined;
+    return isAction && !leadsOn(tokens, last) ? last : undefined;
   });
 }

@@ -18,7 +18,7 @@ export const STAND_INS = `customer client, customer < guest shopper patron, staf
   repair fix, repair < mend overhaul rebuild, manage < oversee run, supervise < oversee, write < draft author compose,
   develop < build, create < build write draft make develop, prepare < draft, reduce < cut lower decrease,
   increase < grow raise boost, verify < confirm validate, teach instruct, install < mount, inspect < examine,
-  analyze < crunch, resolve < solve settle fix, schedule < book, buy purchase, monitor track, assess evaluate,
+  analyze < crunch, resolve < solve settle fix, buy purchase, monitor track, assess evaluate,
   clean < wash scrub, help assist, fault < problem issue failure, patient < resident, candidate applicant,
   staff < hire starter colleague coworker trainee apprentice, inquiry < question, expense < cost, greet welcome,
   equipment < pump compressor boiler conveyor turbine chiller lathe, vehicle < sedan pickup automobile,

@@ -1,7 +1,7 @@
-import { memoize, tokenize, type Stretch, type Token } from '../text';
-import { isDoing } from './actions';
-import { findUnclaimed, isOnlyConsumed, namesSomeoneElse } from './claims';
+import { memoizeLines, tokensOf, type Stretch, type Token } from '../text';
+import { findUnclaimed } from './claims';
 import { findMentions, spanOf, type Mention, type Span } from './mentions';
+import { isHeld, isOnlyConsumed } from './ownership';
 import type { Term } from './term';
 
 /** The ways in which a line can show a term, surest first. */
@@ -12,7 +12,7 @@ export interface Showing extends Span {
 }
 
 export interface ReadLine {
-  tokens: Token[];
+  tokens: readonly Token[];
   stems: Set<string>;
   unclaimed: boolean[];
   named: Mention[];
@@ -20,31 +20,18 @@ export interface ReadLine {
   mentions: Mention[];
 }
 
-/** Enough for the longest resume twice over, so that an edit rereads only its own line. */
-export const CACHED_LINES = 2_000;
+/** A word's key or stem, or a term that a line names. */
+export type Cue = string | Term;
 
-const SHORT_LINE = 8;
-
-/** A license is the writer's unless it is a colleague's, or its initials may be something else: "cut CPC by 20%". */
-function isHeld(tokens: readonly Token[], licence: Mention, mentions: Mention[]): boolean {
-  // In "scheduled the LPNs, RN and aides", one colleague makes colleagues of the whole list.
-  const listed = mentions.filter(
-    (one) => one === licence || (one.term.kind === 'licence' && one.last === licence.first - 1),
-  );
-  if (listed.some((one) => namesSomeoneElse(tokens, one))) return false;
-  if (!licence.term.everyday?.includes(licence.wording)) return true;
-  const isHeading = tokens.length <= SHORT_LINE && !isDoing(tokens, 0);
-  return (
-    isHeading ||
-    tokens.some(({ key }) =>
-      /^(certif|licen[sc]|credential|passed|earned|hold|held|registered|as$|year$)/.test(key),
-    ) ||
-    mentions.some((other) => other !== licence && other.term.field === licence.term.field)
-  );
+/** One way in which a line can show a wording. */
+export interface Way {
+  /** Only a line that holds one of these can. Without them, any line might. */
+  cues?: readonly Cue[];
+  find(line: ReadLine): Showing | undefined;
 }
 
-export const readLine = memoize(CACHED_LINES, (text): ReadLine => {
-  const tokens = tokenize(text);
+export const readLine = memoizeLines((text): ReadLine => {
+  const tokens = tokensOf(text);
   const unclaimed = findUnclaimed(tokens);
   const named = findMentions(tokens);
   const mentions = named.filter(
@@ -52,7 +39,9 @@ export const readLine = memoize(CACHED_LINES, (text): ReadLine => {
       !unclaimed[mention.last] && (mention.term.kind !== 'licence' || isHeld(tokens, mention, all)),
   );
   for (const mention of mentions) mention.unsure ||= isOnlyConsumed(tokens, mention);
-  return { tokens, stems: new Set(tokens.map(({ stem }) => stem)), unclaimed, named, mentions };
+  const stems = new Set<string>();
+  for (const { stem } of tokens) stems.add(stem);
+  return { tokens, stems, unclaimed, named, mentions };
 });
 
 /** The terms that a text names, each by its longest name, whether or not the writer claims them. */
@@ -67,4 +56,12 @@ export function findTerms(text: string): (Span & { term: Term })[] {
 export function firstClaimed(line: ReadLine, stretches: Stretch[], how: Showing['how']): Showing | undefined {
   const stretch = stretches.find(({ first, last }) => !line.unclaimed[first] && !line.unclaimed[last]);
   return stretch && { how, ...spanOf(line.tokens, stretch) };
+}
+
+export function firstShowing(line: ReadLine, ways: readonly Way[]): Showing | undefined {
+  for (const { find } of ways) {
+    const showing = find(line);
+    if (showing) return showing;
+  }
+  return undefined;
 }

@@ -1,4 +1,4 @@
-import { lazy } from '../text';
+import { addTo, lazy } from '../text';
 import { allTerms, type Term } from './term';
 
 const termsByName = lazy(() => new Map(allTerms().map((term) => [term.name, term])));
@@ -10,7 +10,7 @@ const listersBy = (relation: 'isA' | 'goesWith') =>
   lazy(() => {
     const listers = new Map<string, Term[]>();
     for (const term of allTerms()) {
-      for (const name of term[relation] ?? []) listers.set(name, [...(listers.get(name) ?? []), term]);
+      for (const name of term[relation] ?? []) addTo(listers, name, term);
     }
     return listers;
   });

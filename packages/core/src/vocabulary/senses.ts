@@ -1,9 +1,12 @@
 import {
+  isAcronym,
   isCapitalized,
   isFunctionWord,
   lazy,
   opensSentence,
   phraseKey,
+  PrefixTree,
+  wordGroups,
   wordSet,
   type Phrase,
   type Token,
@@ -21,8 +24,17 @@ const OTHER_SENSES = `go live, word of mouth, spring semester, spring break, ram
   casting director, paving the, american express, quark express, patient access, receiving training`;
 
 const otherSenses = lazy(
-  () => new Set(OTHER_SENSES.split(',').map((phrase) => phraseKey(phrase.trim().replace(/\s+/g, ' ')))),
+  () => new PrefixTree(wordGroups(OTHER_SENSES).map((words) => ({ key: phraseKey(words.join(' ')) }))),
 );
+
+/** Whether these keys, one after another, spell a phrase with another sense. */
+function hasOtherSense(first: string, second = '', third = ''): boolean {
+  const pair = otherSenses().after(first)?.after(second);
+  return pair !== undefined && (pair.entries.length > 0 || Boolean(pair.after(third)?.entries.length));
+}
+
+/** Whether only a space or a hyphen parts a word from the one before. */
+const joinsOn = (token: Token | undefined): token is Token => token?.gap === ' ' || token?.gap === '-';
 
 /** Words that make the letter after them a label: "Class C", "hepatitis C". */
 const labels =
@@ -38,15 +50,11 @@ const productWords =
   api backend frontend component methodology method principle practice environment development team coach pos emr
   ehr erp lms hris charting clerk manager support technician department project scan speaker speaking`);
 
-const isAcronym = (wording: string): boolean => /^[A-Z][A-Z\d&/+]*$/.test(wording);
-
 /** Whether a neighbor is, like "Excel" beside "word", a name that is no ordinary word. */
 const isProduct = (token: Token | undefined): boolean =>
-  Boolean(
-    token &&
-    namesWithKey(token.key)?.some(({ wording }) => /[A-Z]/.test(wording)) &&
-    !isFunctionWord(token.key),
-  );
+  token !== undefined &&
+  !isFunctionWord(token.key) &&
+  namesWithKey(token.key).some(({ wording }) => /[A-Z]/.test(wording));
 
 function nextInList(tokens: readonly Token[], from: number, step: 1 | -1): Token | undefined {
   const neighbor = tokens[from + step];
@@ -59,9 +67,10 @@ function isUsedAsName(tokens: readonly Token[], at: number, wording: string): bo
   const [before, token, after] = [tokens[at - 1], tokens[at], tokens[at + 1]];
   if (!token) return false;
   if (tokens.length === 1) return true;
-  const joinedBefore = /^[ -]$/.test(token.gap) ? before : undefined;
-  const joinedAfter = after && /^[ -]$/.test(after.gap) ? after : undefined;
-  const written = token.text.replace(isAcronym(wording) ? /['’]?s$|[./]/g : /['’]s$/, '');
+  const joinedBefore = joinsOn(token) ? before : undefined;
+  const joinedAfter = joinsOn(after) ? after : undefined;
+  const isInCapitals = wording === wording.toUpperCase();
+  const written = token.text.replace(isInCapitals ? /['’]?s$|[./]/g : /['’]s$/, '');
   const exactCase = written === wording || written === wording.toUpperCase();
   if (
     wording.length <= 2 &&
@@ -82,7 +91,7 @@ function isUsedAsName(tokens: readonly Token[], at: number, wording: string): bo
   const confirms = (word: Token | undefined) =>
     Boolean(word && (productWords.has(word.key) || isProduct(word)));
   if (confirms(joinedBefore) || confirms(joinedAfter)) return true;
-  if (isAcronym(wording) && wording.length > 1) {
+  if (isInCapitals && isAcronym(wording)) {
     const isState = wording.length === 2 && token.gap === ', ' && before && /^[A-Z][a-z]/.test(before.text);
     const isShouted = [joinedBefore, joinedAfter].some((word) => word && /^[A-Z]{5,}$/.test(word.text));
     return !isState && !isShouted;
@@ -97,7 +106,7 @@ function isUsedAsName(tokens: readonly Token[], at: number, wording: string): bo
 function isSplitByChance(words: readonly Token[], wording: string): boolean {
   if (words.length < 2 || /[^A-Za-z]/.test(wording)) return false;
   if (words.some((word, at) => at > 0 && word.gap.includes('/')) && !isAcronym(wording)) return true;
-  if (otherSenses().has(phraseKey(wording)) && !words.every(isCapitalized)) return true;
+  if (hasOtherSense(phraseKey(wording)) && !words.every(isCapitalized)) return true;
   if (words.every((word, at) => word.text.length === 1 && (at === 0 || word.gap === ' '))) return true;
   const spaced = words.every((word, at) => at === 0 || word.gap === ' ');
   if (spaced && words[0]?.key === 'no') return true;
@@ -105,16 +114,13 @@ function isSplitByChance(words: readonly Token[], wording: string): boolean {
   return /^[A-Z]+[a-z]*$/.test(wording) || isFunctionWord(words[0]?.key ?? '');
 }
 
-function isInOtherSense(tokens: readonly Token[], at: number): boolean {
-  const [before = '', word = '', after = '', third = ''] = [at - 1, at, at + 1, at + 2].map(
-    (index) => tokens[index]?.key,
-  );
-  const senses = otherSenses();
-  const joinsOn = /^[ -]$/.test(tokens[at + 1]?.gap ?? '');
+function isInOtherSense(tokens: readonly Token[], at: number, key: string): boolean {
+  const before = tokens[at - 1];
+  const after = tokens[at + 1];
+  if (before && joinsOn(tokens[at]) && hasOtherSense(before.key, key)) return true;
+  if (!joinsOn(after) || !hasOtherSense(key, after.key, tokens[at + 2]?.key)) return false;
   // "Excel in a busy office" is still Excel, unless the capital only opens the sentence.
-  const isName = isFunctionWord(after) && !opensSentence(tokens, at) && /^[A-Z]/.test(tokens[at]?.text ?? '');
-  if (joinsOn && !isName && (senses.has(word + after) || senses.has(word + after + third))) return true;
-  return /^[ -]$/.test(tokens[at]?.gap ?? '') && senses.has(before + word);
+  return !isFunctionWord(after.key) || opensSentence(tokens, at) || !isCapitalized(tokens[at]);
 }
 
 const shopWords =
@@ -143,7 +149,7 @@ export function meansName(
   const { first, last } = phrase;
   if (isShopCounter(tokens, phrase)) return false;
   if (first !== last) return !isSplitByChance(tokens.slice(first, last + 1), wording);
-  if (isInOtherSense(tokens, first)) return false;
+  if (isInOtherSense(tokens, first, phrase.key)) return false;
   if (!/[A-Z]/.test(wording)) return true;
   const written = tokens[first]?.text.replace(/[^A-Za-z]/g, '') ?? '';
   // PACS is not a PAC, nor Canvas Canva, although their keys agree.

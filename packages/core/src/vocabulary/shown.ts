@@ -1,7 +1,7 @@
-import { memoize } from '../text';
+import { memoizeLines } from '../text';
 import { impliedBy } from './implied';
 import { spanOf } from './mentions';
-import { CACHED_LINES, HOWS, readLine, type Showing } from './read-line';
+import { HOWS, readLine, type Showing } from './read-line';
 import { broaderTerms } from './relations';
 import type { Term } from './term';
 
@@ -9,7 +9,7 @@ import type { Term } from './term';
  * Every term of the vocabulary that a line supports, once each and in its surest way. `literal` here means by
  * the term's `name`. What the line denies or only wishes for is left out.
  */
-export const termsShownBy = memoize(CACHED_LINES, (text): readonly (Showing & { term: Term })[] => {
+export const termsShownBy = memoizeLines((text): readonly (Showing & { term: Term })[] => {
   const line = readLine(text);
   const shown = new Map<Term, Showing>();
   const offer = (term: Term, showing: Showing) => {

@@ -1,4 +1,4 @@
-import { lazy, phraseKey } from '../text';
+import { lazy, memoizeWords, phraseKey, PrefixTree } from '../text';
 import { FIELDS, type Field } from './fields';
 
 export type TermKind = 'skill' | 'tool' | 'method' | 'licence' | 'knowledge' | 'language';
@@ -22,6 +22,8 @@ export interface Term {
 export interface Name {
   term: Term;
   wording: string;
+  /** The wording's `phraseKey`. An acronym's can belong to several terms. */
+  key: string;
 }
 
 export const allTerms = lazy((): Term[] =>
@@ -32,35 +34,26 @@ export const allTerms = lazy((): Term[] =>
 
 export const wordingsOf = (term: Term): string[] => [term.name, ...term.aka];
 
-const namesByKey = lazy(() => {
-  const names = new Map<string, Name[]>();
+export const allNames = lazy(() => {
+  const names: Name[] = [];
   for (const term of allTerms()) {
-    for (const wording of wordingsOf(term)) {
-      const key = phraseKey(wording);
-      const known = names.get(key);
-      if (known) known.push({ term, wording });
-      else names.set(key, [{ term, wording }]);
-    }
+    for (const wording of wordingsOf(term)) names.push({ term, wording, key: phraseKey(wording) });
   }
   return names;
 });
 
-/** The names with this `phraseKey`. An acronym can belong to several terms. */
-export const namesWithKey = (key: string): Name[] | undefined => namesByKey().get(key);
+const nameTree = lazy(() => new PrefixTree(allNames()));
 
-const OPENING_LENGTH = 7;
+export const namesOpeningWith = memoizeWords((key) => nameTree().after(key));
 
-const openings = lazy(() => new Set([...namesByKey().keys()].map((key) => key.slice(0, OPENING_LENGTH))));
-
-/** False where no name's key starts so, which rules out nearly every run of words by its second. */
-export const mayOpenName = (key: string): boolean =>
-  key.length < OPENING_LENGTH || openings().has(key.slice(0, OPENING_LENGTH));
+export const namesWithKey = (key: string): readonly Name[] => nameTree().after(key)?.entries ?? [];
 
 const EMPTY_ENDING =
   /\s+(?:software|systems?|tools?|technolog(?:y|ies)|platforms?|skills?|experience|techniques?)$/i;
 
 /** Of names that share a key, one for each term that can be meant by what was written. */
-export function likelyNames(names: Name[], written: string): Name[] {
+export function likelyNames(names: readonly Name[], written: string): readonly Name[] {
+  if (names.length < 2) return names;
   const exact = names.filter(({ wording }) => wording === written);
   const senses = (exact.length ? exact : names).filter(
     (name, at, all) => all.findIndex(({ term }) => term === name.term) === at,
@@ -72,9 +65,9 @@ export function likelyNames(names: Name[], written: string): Name[] {
 
 /** Every term that a wording can mean. "CRM system" means what "CRM" does. */
 export function sensesOf(wording: string): Term[] {
-  const names =
-    namesWithKey(phraseKey(wording)) ?? namesWithKey(phraseKey(wording.replace(EMPTY_ENDING, '')));
-  return likelyNames(names ?? [], wording).map(({ term }) => term);
+  const asWritten = namesWithKey(phraseKey(wording));
+  const names = asWritten.length ? asWritten : namesWithKey(phraseKey(wording.replace(EMPTY_ENDING, '')));
+  return likelyNames(names, wording).map(({ term }) => term);
 }
 
 /** The term that a wording names; undefined for an unknown wording, or an acronym with several meanings. */

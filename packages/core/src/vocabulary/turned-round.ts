@@ -1,8 +1,7 @@
-import { isFunctionWord, lemmaOf, tokenize, wordSet, type Token } from '../text';
+import { isFunctionWord, tokenize, wordSet, type Token } from '../text';
 import { endsPhrase, isDoer, isDoing } from './actions';
-import type { Finder } from './by-parts';
-import { stretchesIn, widenedSlotOf, type Slot } from './patterns';
-import { firstClaimed } from './read-line';
+import { fills, stretchesIn, widenedSlotOf, type Slot } from './patterns';
+import { firstClaimed, type Way } from './read-line';
 
 /** "Complaints from customers" are customer complaints, but "support from customers" is no customer support. */
 const LINKS = new Map([
@@ -29,18 +28,18 @@ function modifierAfter(
   for (let last = at + 2; last <= at + 2 + MOST_WORDS_BETWEEN; last++) {
     const token = tokens[last];
     if (token?.gap !== ' ' || (isFunctionWord(token.key) && !/^(the|all|our)$/.test(token.key))) break;
-    if (modifier.lemmas.includes(lemmaOf(token.key)) && endsPhrase(tokens, last)) return last;
+    if (fills(token, modifier) && endsPhrase(tokens, last)) return last;
   }
   return undefined;
 }
 
-/** A finder for a wording of two nouns that a line has the other way round: "contracts with vendors". */
-export function turnedRound(wording: string): Finder | undefined {
+/** For a wording of two nouns, finds them the other way round: "contracts with vendors". */
+export function turnedRound(wording: string): Way[] {
   const [modifier, head, ...rest] = tokenize(wording);
   if (!modifier || head?.gap !== ' ' || rest.length || isDoer(head.key) || /[A-Z]/.test(wording.slice(1)))
-    return undefined;
-  const modifiers = widenedSlotOf([modifier.key]);
-  return (line) => {
+    return [];
+  const modifiers = widenedSlotOf(modifier.key);
+  const find: Way['find'] = (line) => {
     if (!line.stems.has(head.stem)) return undefined;
     const { tokens } = line;
     // "A system of quality control" is no control system: there the control belongs to another name.
@@ -50,4 +49,5 @@ export function turnedRound(wording: string): Finder | undefined {
     ).filter(({ first, last }) => !isTaken(first) && !isTaken(last));
     return firstClaimed(line, stretches, 'wordForm');
   };
+  return [{ cues: [head.stem], find }];
 }

@@ -1,4 +1,4 @@
-import { isFunctionWord, isPreposition, memoize, tokenize, wordSet, type Token } from '../../text';
+import { isFunctionWord, isPreposition, memoizeLines, tokensOf, wordSet, type Token } from '../../text';
 import { isOrdinaryWord } from './dictionary';
 import { verbOf, type Verb, type VerbForm } from './verb-forms';
 
@@ -118,12 +118,26 @@ function useOf(words: Word[], word: Word, lead: Verb | undefined): 'main' | 'min
     : undefined;
 }
 
-/** The words of a line with their parts. The result is shared: do not change it. */
-export const wordsOf = memoize(2_000, (text): Word[] => {
-  // Spreading a token into a larger object is many times slower than adding to it.
-  const words: Word[] = tokenize(text).map((token, index) =>
-    Object.assign(token, { index, lower: token.text.toLowerCase(), main: false, clause: 0, preposition: '' }),
-  );
+/** The words of a line with their parts. */
+export const wordsOf = memoizeLines((line): Word[] => {
+  // Spreading a token into a larger object is many times slower than listing its fields.
+  const words = tokensOf(line).map(({ text, start, end, key, stem, gap }, index): Word => {
+    const lower = text.toLowerCase();
+    return {
+      text,
+      start,
+      end,
+      key,
+      stem,
+      gap,
+      index,
+      lower,
+      verb: undefined,
+      main: false,
+      clause: 0,
+      preposition: '',
+    };
+  });
   let lead: Verb | undefined;
   let [clause, preposition, hasObject] = [0, '', true];
   for (const word of words) {
@@ -136,7 +150,8 @@ export const wordsOf = memoize(2_000, (text): Word[] => {
       if (hasObject || !word.main) clause += 1;
       [preposition, hasObject] = ['', false];
     } else if (isContent(word) && !isOpener(word)) hasObject = true;
-    Object.assign(word, { clause, preposition });
+    word.clause = clause;
+    word.preposition = preposition;
     if (opensPhrase(word) && word.gap !== '-') preposition = word.key;
   }
   return words;

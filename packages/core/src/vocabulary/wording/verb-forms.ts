@@ -1,4 +1,4 @@
-import { lazy, wordSet } from '../../text';
+import { irregularPastOf, lazy, wordSet } from '../../text';
 import VERBS from './verbs.json';
 
 export type VerbForm = 'base' | 'third' | 'past' | 'gerund';
@@ -9,19 +9,6 @@ export interface Verb {
   forms: VerbForm[];
 }
 
-const IRREGULAR_PASTS = `beat beat, become became, begin began, bend bent, break broke, bring brought,
-  build built, buy bought, catch caught, choose chose, come came, cut cut, deal dealt, dig dug, do did,
-  draw drew, drive drove, feed fed, find found, fly flew, grind ground, forecast forecast, get got, give gave, go went, grow grew,
-  hang hung, hit hit, hold held, input input, keep kept, lay laid, lead led, let let, make made, meet met,
-  oversee oversaw, pay paid, proofread proofread, put put, read read, rebuild rebuilt, redo redid,
-  reset reset, rewrite rewrote, ring rang, run ran, see saw, seek sought, sell sold, send sent, set set,
-  shoot shot, shrink shrank, sit sat, speak spoke, speed sped, spend spent, split split, stand stood,
-  sweep swept, take took, teach taught, tell told, troubleshoot troubleshot, undertake undertook,
-  underwrite underwrote, uphold upheld, upsell upsold, win won, write wrote`;
-
-const irregularPasts = lazy(
-  () => new Map(IRREGULAR_PASTS.split(',').map((pair) => pair.trim().split(' ') as [string, string])),
-);
 const stressedAtEnd = wordSet(
   'admit begin confer control debug format input patrol program refer reset submit transfer transmit',
 );
@@ -36,7 +23,7 @@ export function conjugate(base: string, form: VerbForm): string {
   if (form === 'base') return base;
   if (form === 'gerund') return `${beforeVowel(base)}ing`;
   if (form === 'third') return /(s|sh|ch|x|z|o|i)$/.test(withI) ? `${withI}es` : `${base}s`;
-  return irregularPasts().get(base) ?? `${beforeVowel(withI)}ed`;
+  return irregularPastOf(base) ?? `${beforeVowel(withI)}ed`;
 }
 
 const verbsByWord = lazy(() => {

@@ -1,23 +1,27 @@
-import { isFunctionWord, isPastForm, keyOf, tokenize, wordSet, type Stretch, type Token } from '../text';
-import { isActionNoun, isDoer, isDoing, isGerund } from './actions';
 import {
-  fillsFrom,
-  findActionNouns,
-  findActions,
-  isGeneralVerb,
-  slotOf,
-  widenedSlotOf,
-  type Slot,
-} from './patterns';
+  isFunctionWord,
+  isGerund,
+  isPastForm,
+  keyOf,
+  stemOf,
+  tokenize,
+  wordSet,
+  type Stretch,
+  type Token,
+} from '../text';
+import { isActionNoun, isDoer, isDoing } from './actions';
+import { fillsFrom, findActionNouns, findActions, isGeneralVerb, slotOf, type Slot } from './patterns';
 
 const plainActions =
   wordSet(`design care control support repair review service research response launch transport
   transfer audit triage prep sale reset count cleanup outreach`);
 
+const PASSED_OVER = wordSet('of the a an');
+
 /** A wording as an action and what it is done to: "bank reconciliation" is reconcile, bank. */
 function actionFirst(wording: string): string[] | undefined {
   const tokens = tokenize(wording);
-  const keys = tokens.map(({ key }) => key).filter((key) => !/^(of|the|a|an)$/.test(key));
+  const keys = tokens.map(({ key }) => key).filter((key) => !PASSED_OVER.has(key));
   if (!keys.length || keys.some(isFunctionWord) || tokens.some(({ gap }) => gap.trim())) return undefined;
   const [opening = '', closing = ''] = [keys[0], keys.at(-1)];
   const opensWithVerb = isGerund(opening) || isGeneralVerb(tokens[0]?.stem ?? '');
@@ -37,17 +41,11 @@ export function namesAnAction(wording: string): boolean {
   );
 }
 
-function slotsOf(wording: string, slotFor: (keys: string[]) => Slot): Slot[] {
+/** The keys of a wording's words, the action first; none where it cannot be put another way. */
+export function pliableWordsOf(wording: string): string[] {
   const keys = actionFirst(wording) ?? [];
-  if (keys.length > 1) return keys.map((key) => slotFor([key]));
-  return keys.map((key) => slotOf([key])).filter(({ stems }) => !stems.some(isGeneralVerb));
+  return keys.length > 1 ? keys : keys.filter((key) => !isGeneralVerb(stemOf(key)));
 }
-
-/** The slots of a wording's own words; none where it cannot be put another way. */
-export const ownWordsOf = (wording: string): Slot[] => slotsOf(wording, slotOf);
-
-/** The same, with plain words allowed to stand in. */
-export const likeWordsOf = (wording: string): Slot[] => slotsOf(wording, widenedSlotOf);
 
 /** A person's own title leads its line: "Senior Project Manager", but not "worked with the project manager". */
 function isOwnTitle(tokens: readonly Token[], { first, last }: Stretch): boolean {
@@ -70,10 +68,10 @@ function findProducts(tokens: readonly Token[], slots: Slot[]): Stretch[] {
   if (!action || !object.length) return [];
   const things = tokens.filter(({ stem, key }) => action.stems.includes(stem) && !isDoer(key));
   if (!things.length) return [];
-  const product = [...object, { ...action, lemmas: things.map(({ key }) => key) }];
+  const product = [...object, { ...action, keys: things.map(({ key }) => key) }];
   return tokens.flatMap((token, first) => {
     if (!MAKES.test(token.key)) return [];
-    const made = findActions(tokens, [slotOf([token.key]), ...product]).filter(
+    const made = findActions(tokens, [slotOf(token.key), ...product]).filter(
       (found) => found.first === first,
     );
     return made.filter(({ last }) => fillsFrom(tokens, last - object.length, product) === last);

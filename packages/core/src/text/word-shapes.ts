@@ -1,0 +1,20 @@
+import type { Token } from './tokenize';
+
+/** "EMR", "A/P", "P&L", "KPIs". */
+export const isAcronym = (text: string): boolean => /^[A-Z][A-Z\d/&.+]+s?$/.test(text);
+
+/** Whether a key is long enough to be a verb in -ing, as "thing" and "ring" are not. */
+export const isGerund = (key: string): boolean => key.length > 5 && key.endsWith('ing');
+
+/** Whether a word is written in the plural: "nurses", "children", "KPIs", but not "nurse’s". */
+export function isPlural(token: Token | undefined): boolean {
+  if (!token || token.text === token.key) return false;
+  const written = token.text.toLowerCase();
+  return written !== token.key && /^[a-z&]+$/.test(written);
+}
+
+export const isCapitalized = (token: Token | undefined): boolean => /^[A-Z]/.test(token?.text ?? '');
+
+/** Whether the token opens a sentence or a line, where a capital letter says nothing about it. */
+export const opensSentence = (tokens: readonly Token[], at: number): boolean =>
+  at === 0 || /[.!?:•\n]/.test(tokens[at]?.gap ?? '');
