@@ -1,5 +1,5 @@
 export type { RunningServer } from './launch';
 export { openModel } from './models/open-model';
 export type { ITailorModel } from './models/tailor-model';
-export { DEFAULT_PORT, startServer, type ServerOptions } from './start-server';
+export { startServer, type ServerOptions } from './start-server';
 export { tailorLines } from './tailoring/tailor-lines';

@@ -1,13 +1,13 @@
-import { InputError } from '@honest-resume/core/errors';
 import type { FastifyInstance } from 'fastify';
-import type { AddressInfo } from 'node:net';
+import { originOf } from './address';
 import type { Environment } from './environment';
-import { apiRoutes } from './http/api-routes';
+import { apiRoutes, type Api } from './http/api-routes';
 import { closeGently } from './http/close-gently';
 import { createApp } from './http/create-app';
+import { listen } from './http/listen';
 import { memoryCounters } from './limits/counters';
 import { createLimits } from './limits/subscription-limits';
-import { createLocalAccess, originOf } from './local/local-access';
+import { createLocalAccess } from './local/local-access';
 import { localRoutes } from './local/local-routes';
 import type { LocalStore } from './local/local-store';
 import { webApp } from './local/web-app';
@@ -42,6 +42,20 @@ export interface RunningServer {
   close(): Promise<void>;
 }
 
+/** What is open, to be closed last first. */
+class OpenParts {
+  private readonly parts: { close(): unknown }[] = [];
+
+  add<Part extends { close(): unknown }>(part: Part): Part {
+    this.parts.unshift(part);
+    return part;
+  }
+
+  async close(): Promise<void> {
+    for (const part of this.parts.splice(0)) await part.close();
+  }
+}
+
 async function openModels({ model, environment, local }: Setup, monitor: Monitor): Promise<ModelSource> {
   if ('complete' in model) return readyModel(model);
   if (local) return modelInBackground(model, environment, (error) => monitor.error('model-loading', error));
@@ -52,68 +66,60 @@ async function openCounters({ HONEST_RESUME_VALKEY_URL: url }: Environment) {
   return url ? (await import('./limits/valkey-counters')).valkeyCounters(url) : memoryCounters();
 }
 
-async function listen(app: FastifyInstance, { host, port, local }: Setup): Promise<number> {
-  await app.ready();
-  await app.listen({ host, port }).catch(({ code }: NodeJS.ErrnoException) => {
-    if (code !== 'EADDRINUSE')
-      throw new InputError('cannot-listen', `The server cannot listen on ${host}, port ${port} (${code}).`);
-    const storage = local ? ' Your browser keeps separate resumes for each port.' : '';
-    throw new InputError(
-      'port-taken',
-      `Port ${port} is in use. Stop the program that has it, or choose another with --port.${storage}`,
-    );
+/** All that works behind the routes. */
+async function openServices(setup: Setup, opened: OpenParts) {
+  const { environment, local, log } = setup;
+  const queue = new ModelQueue(environment.HONEST_RESUME_CONCURRENCY, environment.HONEST_RESUME_QUEUE);
+  const monitor = opened.add(
+    await createMonitor({ log, logsRequests: !local, sentryDsn: environment.SENTRY_DSN, queue }),
+  );
+  const counters = opened.add(await openCounters(environment));
+  const models = opened.add(await openModels(setup, monitor));
+  const verify = createVerifier(setup.trust);
+  const withinLimits = createLimits(counters, setup.hashKey, (error) => monitor.error('limits', error));
+  const api: Api = {
+    tailor: createTailor({ verify, withinLimits, queue, models, monitor }),
+    readiness: async () => ({ model: await models.canServe(), limits: await counters.isReady() }),
+    registry: monitor.registry,
+  };
+  return { api, models, monitor };
+}
+
+async function serveProduction(app: FastifyInstance, api: Api, { host, port }: Setup) {
+  await app.register(apiRoutes, api);
+  return { url: originOf(host, await listen(app, { host, port, servesApp: false })), pairingUrls: [] };
+}
+
+async function serveLocally(
+  app: FastifyInstance,
+  { api, models, store, webRoot }: { api: Api; models: ModelSource } & NonNullable<Setup['local']>,
+  { host, port, environment }: Setup,
+) {
+  const access = createLocalAccess(host);
+  app.addHook('onRequest', access.refuseStrangers);
+  // The page itself needs no token: it finds one in its address.
+  await app.register(async (paired) => {
+    paired.addHook('onRequest', access.requirePairing);
+    await paired.register(apiRoutes, api);
+    await paired.register(localRoutes, { store, models });
   });
-  return (app.server.address() as AddressInfo).port;
+  if (webRoot) await app.register(webApp, { root: webRoot, sentryDsn: environment.EXPO_PUBLIC_SENTRY_DSN });
+  return access.addresses(await listen(app, { host, port, servesApp: true }));
 }
 
 /** Joins the server's parts and starts listening. If any part fails, those already open are closed. */
 export async function launch(setup: Setup): Promise<RunningServer> {
-  const { environment, local, log } = setup;
-  const opened: { close(): unknown }[] = [];
-  const keep = <Part extends { close(): unknown }>(part: Part) => (opened.push(part), part);
-  async function close() {
-    for (const part of opened.splice(0).reverse()) await part.close();
-  }
-
+  const opened = new OpenParts();
   try {
-    const queue = new ModelQueue(environment.HONEST_RESUME_CONCURRENCY, environment.HONEST_RESUME_QUEUE);
-    const monitor = keep(
-      await createMonitor({ log, logsRequests: !local, sentryDsn: environment.SENTRY_DSN, queue }),
-    );
-    const counters = keep(await openCounters(environment));
-    const models = keep(await openModels(setup, monitor));
-    const withinLimits = createLimits(counters, setup.hashKey, (error) => monitor.error('limits', error));
-    const tailor = createTailor({
-      verify: createVerifier(setup.trust),
-      withinLimits,
-      queue,
-      models,
-      monitor,
-    });
-    const readiness = async () => ({
-      // Local mode serves the planner's edits while it has no model.
-      model: models.status().state !== 'ready' || Boolean(await (await models.current())?.isReady()),
-      limits: await counters.isReady(),
-    });
-
+    const { api, models, monitor } = await openServices(setup, opened);
     const app = await createApp(monitor);
-    keep({ close: closeGently(app) });
-    const access = local && createLocalAccess(setup.host);
-    if (access) app.addHook('onRequest', access.refuseStrangers);
-    await app.register(async (api) => {
-      if (access) api.addHook('onRequest', access.requirePairing);
-      api.addHook('onRequest', async (_request, reply) => void reply.header('cache-control', 'no-store'));
-      await api.register(apiRoutes, { tailor, readiness, registry: monitor.registry });
-      if (local) await api.register(localRoutes, { store: local.store, models });
-    });
-    if (local?.webRoot)
-      await app.register(webApp, { root: local.webRoot, sentryDsn: environment.EXPO_PUBLIC_SENTRY_DSN });
-
-    const port = await listen(app, setup);
-    const addresses = access?.addresses(port) ?? { url: originOf(setup.host, port), pairingUrls: [] };
-    return { ...addresses, pairingToken: access?.pairingToken, close };
+    opened.add({ close: closeGently(app) });
+    const addresses = setup.local
+      ? await serveLocally(app, { api, models, ...setup.local }, setup)
+      : await serveProduction(app, api, setup);
+    return { ...addresses, close: () => opened.close() };
   } catch (error) {
-    await close();
+    await opened.close();
     throw error;
   }
 }

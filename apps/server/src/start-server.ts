@@ -1,12 +1,11 @@
 import { InputError } from '@honest-resume/core/errors';
 import { randomUUID } from 'node:crypto';
+import { DEFAULT_HOST, DEFAULT_PORT } from './address';
 import { readEnvironment, requireProductionSettings, type Variables } from './environment';
 import type { RunningServer } from './launch';
 import { parseModelSpec } from './models/model-spec';
 import type { ITailorModel } from './models/tailor-model';
 import { APPLE_ROOT } from './subscriptions/apple-root';
-
-export const DEFAULT_PORT = 4780;
 
 export interface ServerOptions {
   /** Production unless said. */
@@ -29,7 +28,7 @@ export interface ServerOptions {
 
 /** Throws an `InputError` that says what to change if a setting is wrong or missing, or the port is taken. */
 export async function startServer(options: ServerOptions = {}): Promise<RunningServer> {
-  const { host = '127.0.0.1', port = DEFAULT_PORT, variables = process.env, log = console.log } = options;
+  const { host = DEFAULT_HOST, port = DEFAULT_PORT, variables = process.env, log = console.log } = options;
   const environment = readEnvironment({
     ...variables,
     HONEST_RESUME_DATA_DIR: options.dataDir ?? variables.HONEST_RESUME_DATA_DIR,

@@ -7,7 +7,7 @@ import { failure } from '../failures';
 import type { Tailor } from '../tailoring/tailor-service';
 import { sendFailure } from './send-failure';
 
-interface Api {
+export interface Api {
   tailor: Tailor;
   /** Whether the model, and the counters behind the limits, can be reached. */
   readiness(): Promise<{ model: boolean; limits: boolean }>;

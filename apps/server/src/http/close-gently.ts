@@ -1,11 +1,11 @@
+import { TAILORING_DEADLINE_MS } from '@honest-resume/core/contract';
 import type { FastifyInstance } from 'fastify';
 import { once } from 'node:events';
 import type { ServerResponse } from 'node:http';
 import { failure } from '../failures';
-import { DEADLINE_MS } from '../tailoring/time-limits';
 import { sendFailure } from './send-failure';
 
-const PATIENCE_MS = DEADLINE_MS + 2_000;
+const PATIENCE_MS = TAILORING_DEADLINE_MS + 2_000;
 
 /**
  * Gives a function that closes `app` once the requests under way are answered. Meanwhile new ones,

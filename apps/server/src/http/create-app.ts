@@ -59,6 +59,8 @@ export async function createApp(monitor: Monitor): Promise<FastifyInstance> {
     return sendFailure(reply, failure(code));
   });
   recordAnswers(app, monitor);
+  // Only the web app's files say otherwise.
+  app.addHook('onRequest', async (_request, reply) => void reply.header('cache-control', 'no-store'));
 
   await app.register(helmet, {
     contentSecurityPolicy: {

@@ -11,5 +11,6 @@ declare module 'fastify' {
 
 export function sendFailure(reply: FastifyReply, failure: TailorFailure) {
   reply.failureCode = failure.code;
+  // A missing file of the web app was about to be cached for a year.
   return reply.code(httpStatusOf(failure.code)).header('cache-control', 'no-store').send(failure);
 }

@@ -1,10 +1,10 @@
+import { DAY_MS } from '@honest-resume/core/allowance';
 import type { TailorReply } from '@honest-resume/core/contract';
 import { afterEach, beforeEach, expect, test, vi } from 'vitest';
 import { failure } from '../failures';
 import { memoryCounters } from './counters';
 import { createLimits } from './subscription-limits';
 
-const DAY_MS = 86_400_000;
 const DONE: TailorReply = { status: 'done', changes: [], withheld: [], missingSkills: [], serverTime: 0 };
 
 beforeEach(() => void vi.useFakeTimers());

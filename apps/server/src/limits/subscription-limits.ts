@@ -1,12 +1,11 @@
-import type { TailorReply } from '@honest-resume/core/contract';
+import { DAY_MS } from '@honest-resume/core/allowance';
+import { TAILORING_DEADLINE_MS, type TailorReply } from '@honest-resume/core/contract';
 import { createHmac } from 'node:crypto';
 import { failure } from '../failures';
 import type { Subscription } from '../subscriptions/verify-transaction';
-import { DEADLINE_MS } from '../tailoring/time-limits';
 import type { Counters } from './counters';
 
 const MINUTE_MS = 60_000;
-const DAY_MS = 24 * 60 * MINUTE_MS;
 const REQUESTS_A_MINUTE = 10;
 
 /** The allowance is counted on the device. These only bound abuse, so they are far above honest use. */
@@ -23,7 +22,7 @@ const SANDBOX_CAP = {
 };
 
 /** Outlives any request, and frees the subscription if its replica dies. */
-const IN_FLIGHT_MS = DEADLINE_MS + 10_000;
+const IN_FLIGHT_MS = TAILORING_DEADLINE_MS + 10_000;
 
 export type WithinLimits = (
   subscription: Subscription,

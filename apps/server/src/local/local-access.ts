@@ -1,17 +1,18 @@
 import { PAIRING_HEADER, PAIRING_PARAMETER } from '@honest-resume/core/contract';
 import type { FastifyReply, FastifyRequest } from 'fastify';
-import { createHash, randomBytes, timingSafeEqual } from 'node:crypto';
-import { isIP, isIPv6 } from 'node:net';
+import { hash, randomBytes, timingSafeEqual } from 'node:crypto';
+import { isIP } from 'node:net';
 import { networkInterfaces } from 'node:os';
+import { originOf } from '../address';
 import { failure } from '../failures';
 import { sendFailure } from '../http/send-failure';
 
 const LOOPBACK = new Set(['localhost', '127.0.0.1', '::1']);
 const EVERY_ADDRESS = new Set(['0.0.0.0', '::']);
 
-export const originOf = (host: string, port: number) => `http://${isIPv6(host) ? `[${host}]` : host}:${port}`;
-
-const digest = (text: string) => createHash('sha256').update(text).digest();
+/** Takes the same time however much of a guess is right. Hashing gives both sides one length. */
+const isSameSecret = (given: string, secret: string) =>
+  timingSafeEqual(hash('sha256', given, 'buffer'), hash('sha256', secret, 'buffer'));
 
 export const isPageRequest = ({ method, headers }: FastifyRequest) =>
   method === 'GET' && (headers.accept ?? '').includes('text/html');
@@ -33,12 +34,10 @@ export function createLocalAccess(host: string) {
     name === ownName || LOOPBACK.has(name) || (pairingToken !== undefined && isIP(name) !== 0);
 
   return {
-    pairingToken,
-
     addresses(port: number) {
       const link = (name: string) => `${originOf(name, port)}/#${PAIRING_PARAMETER}=${pairingToken}`;
       const names = EVERY_ADDRESS.has(host) ? [ownName, ...networkAddresses()] : [ownName];
-      return { url: originOf(ownName, port), pairingUrls: pairingToken ? names.map(link) : [] };
+      return { url: originOf(ownName, port), pairingToken, pairingUrls: pairingToken ? names.map(link) : [] };
     },
 
     async refuseStrangers(request: FastifyRequest, reply: FastifyReply) {
@@ -53,7 +52,7 @@ export function createLocalAccess(host: string) {
 
     async requirePairing(request: FastifyRequest, reply: FastifyReply) {
       const given = String(request.headers[PAIRING_HEADER] ?? '');
-      if (pairingToken && !timingSafeEqual(digest(given), digest(pairingToken)))
+      if (pairingToken && !isSameSecret(given, pairingToken))
         return sendFailure(reply, failure('not-paired'));
     },
   };

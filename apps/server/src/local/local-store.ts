@@ -1,8 +1,10 @@
 import { Environment } from '@apple/app-store-server-library';
+import { DAY_MS } from '@honest-resume/core/allowance';
 import { BUNDLE_ID, PRODUCT_IDS, type LocalPurchase, type PlanName } from '@honest-resume/core/contract';
+import { InputError } from '@honest-resume/core/errors';
 import { randomUUID } from 'node:crypto';
 import { mkdir, readFile, rename, writeFile } from 'node:fs/promises';
-import { join } from 'node:path';
+import { dirname, join } from 'node:path';
 import { z } from 'zod';
 import type { Trust } from '../subscriptions/verify-transaction';
 import { createSigningChain, rootOf, signTransaction } from './signing-chain';
@@ -13,7 +15,6 @@ export interface LocalStore {
   purchase(plan: PlanName): Promise<LocalPurchase>;
 }
 
-const DAY_MS = 24 * 60 * 60 * 1000;
 const PLAN_DAYS: Record<PlanName, number> = { monthly: 31, yearly: 366 };
 
 const stateSchema = z.object({
@@ -33,19 +34,27 @@ async function readState(path: string): Promise<State | undefined> {
   }
 }
 
-async function writeState(path: string, state: State) {
+async function writeState(path: string, state: State): Promise<void> {
   const draft = `${path}.${randomUUID()}`;
+  await mkdir(dirname(path), { recursive: true });
   await writeFile(draft, JSON.stringify(state), { mode: 0o600 });
   await rename(draft, path);
+}
+
+async function createState(path: string): Promise<State> {
+  const state = { chain: await createSigningChain(), originalTransactionId: randomUUID() };
+  await writeState(path, state).catch(({ code }: NodeJS.ErrnoException) => {
+    throw new InputError(
+      'data-folder-unusable',
+      `Nothing can be saved in ${dirname(path)} (${code}). Name another folder in HONEST_RESUME_DATA_DIR.`,
+    );
+  });
   return state;
 }
 
 export async function openLocalStore(dataDir: string): Promise<LocalStore> {
-  await mkdir(dataDir, { recursive: true });
   const path = join(dataDir, 'local-store.json');
-  const state =
-    (await readState(path)) ??
-    (await writeState(path, { chain: await createSigningChain(), originalTransactionId: randomUUID() }));
+  const state = (await readState(path)) ?? (await createState(path));
 
   return {
     trust: { root: rootOf(state.chain), bundleId: BUNDLE_ID, appAppleId: 0 },

@@ -41,7 +41,7 @@ export async function createSigningChain(): Promise<SigningChain> {
   return { certificates: [leaf.der, intermediate.der, root.der], privateKey: await exportPKCS8(leaf.key) };
 }
 
-export const rootOf = (chain: SigningChain) => Buffer.from(chain.certificates[2], 'base64');
+export const rootOf = ({ certificates: [, , root] }: SigningChain) => Buffer.from(root, 'base64');
 
 export async function signTransaction(chain: SigningChain, transaction: JWSTransactionDecodedPayload) {
   return new SignJWT({ ...transaction })

@@ -1,7 +1,7 @@
 import { InputError } from '@honest-resume/core/errors';
 import { Presets, SingleBar } from 'cli-progress';
 import { resolveModelFile } from 'node-llama-cpp';
-import { createHash } from 'node:crypto';
+import { hash } from 'node:crypto';
 
 interface DownloadOptions {
   directory: string;
@@ -18,19 +18,27 @@ const megabytes = (bytes: number) => Math.round(bytes / 1e6);
 
 /** Offline, the downloader would retry for ten minutes and could not be stopped, so look first. */
 async function reach(address: string, signal: AbortSignal | undefined) {
-  const { status } = await fetch(address, {
+  const { status: statusCode } = await fetch(address, {
     method: 'HEAD',
     redirect: 'manual',
     signal: AbortSignal.any([AbortSignal.timeout(REACH_TIMEOUT_MS), ...(signal ? [signal] : [])]),
   });
-  if (status >= 500) throw new Error(`The host answered ${status}`);
+  if (statusCode >= 500) throw Object.assign(new Error('The host is failing'), { statusCode });
+}
+
+/** The downloader's errors carry the host's status, or the file system's call. */
+function causeOf(error: unknown): string {
+  const { statusCode, syscall, code } = error as NodeJS.ErrnoException & { statusCode?: number };
+  if (statusCode) return `Its host answered with HTTP status ${statusCode}. Try again later`;
+  if (syscall) return `It cannot be saved (${code}). Check HONEST_RESUME_DATA_DIR and the free disk space`;
+  return 'Check its name and the connection';
 }
 
 /** The path of the model's file, fetched first if need be. An interrupted download resumes. */
 export async function downloadModel(uri: string, { directory, hub, signal, onProgress }: DownloadOptions) {
   const isHubName = uri.startsWith('hf:');
   // The library names a hub's files so that it can find them offline, but not those of other addresses.
-  const fileName = isHubName ? undefined : `${createHash('sha256').update(uri).digest('hex')}.gguf`;
+  const fileName = isHubName ? undefined : `${hash('sha256', uri)}.gguf`;
   const place = { directory, fileName, endpoints: { huggingFace: hub } };
   const stored = await resolveModelFile(uri, { ...place, download: false }).catch(() => undefined);
   if (stored) return stored;
@@ -60,10 +68,10 @@ export async function downloadModel(uri: string, { directory, hub, signal, onPro
     });
     signal?.throwIfAborted();
     return path;
-  } catch {
+  } catch (error) {
     throw new InputError(
       'model-not-downloaded',
-      `The model ${uri} could not be downloaded. Check the connection and the free disk space, or give a GGUF file with --model.`,
+      `The model ${uri} could not be downloaded. ${causeOf(error)}, or give a GGUF file with --model.`,
     );
   } finally {
     bar.stop();

@@ -10,6 +10,8 @@ export interface ModelSource {
   status(): ModelStatus;
   /** Waits for a model that is loading, but not for one that is downloading. */
   current(): Promise<ITailorModel | undefined>;
+  /** Local mode needs no model to serve: it then offers the planner's edits. */
+  canServe(): Promise<boolean>;
   close(): Promise<void>;
 }
 
@@ -17,6 +19,7 @@ export function readyModel(model: ITailorModel | undefined): ModelSource {
   return {
     status: () => ({ state: model ? 'ready' : 'absent' }),
     current: async () => model,
+    canServe: async () => model?.isReady() ?? true,
     close: async () => model?.close(),
   };
 }
@@ -48,6 +51,7 @@ export function modelInBackground(
   return {
     status: () => status,
     current: async () => (status.state === 'downloading' ? undefined : loading),
+    canServe: async () => status.state !== 'ready' || Boolean(await (await loading)?.isReady()),
     async close() {
       closing.abort();
       await (await loading)?.close();

@@ -10,6 +10,7 @@ export type ModelSpec =
   | { kind: 'file'; path: string }
   | { kind: 'download'; uri: string };
 
+/** "owner/repository", perhaps with ":Q4_K_M". */
 const HUB_NAME = /^\w[\w.-]*\/[\w.-]+(:\w+)?$/;
 
 /** Reads what the user gave as `--model`. */

@@ -59,7 +59,7 @@ export async function loadModel(spec: ModelSpec, options: LoadOptions): Promise<
 }
 
 export function announceAbsence(error: InputError) {
-  process.stderr.write(`${error.message}\nUntil then, tailoring offers the edits that need no model.\n`);
+  process.stderr.write(`${error.message}\nWithout it, tailoring offers the edits that need no model.\n`);
 }
 
 /**

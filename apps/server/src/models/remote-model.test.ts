@@ -68,6 +68,8 @@ test('cancelling closes the connection, which is what stops the server', async (
     response.on('close', () => (closed = true));
     cancel.abort();
   });
-  await tailorLines(contentOf(ROTA_LINE), connectRemoteModel(url, { name: 'small' }), cancel.signal);
+  await tailorLines(contentOf(ROTA_LINE), connectRemoteModel(url, { name: 'small' }), {
+    signal: cancel.signal,
+  });
   await expect.poll(() => closed).toBe(true);
 });

@@ -8,6 +8,7 @@ interface RemoteOptions {
   slots?: number;
 }
 
+const DEFAULT_SLOTS = 4;
 const READY_TIMEOUT_MS = 2_000;
 const OUTAGE_STATUSES = new Set([401, 403, 404, 429, 502, 503, 504]);
 
@@ -75,7 +76,7 @@ export function connectRemoteModel(address: string, options: RemoteOptions = {})
     modelListSchema.parse(await call('/models', signal)).data[0].id;
 
   return {
-    slots: options.slots ?? 4,
+    slots: options.slots ?? DEFAULT_SLOTS,
     async complete(prompt, signal) {
       name ??= await firstModel(signal);
       const reply = await call('/chat/completions', signal, chatRequest(prompt, name));

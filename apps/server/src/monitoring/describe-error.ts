@@ -5,6 +5,7 @@ export interface ErrorDescription {
   frames: { filename: string; lineno: number; colno: number }[];
 }
 
+/** The file's name, line and column in "    at work (/path/file.js:12:5)". */
 const FRAME = /^ {4}at .*?([\w.-]{1,80}):(\d+):(\d+)\)?$/gm;
 
 export function describeError(error: unknown): ErrorDescription {

@@ -7,8 +7,9 @@ import {
 } from '@apple/app-store-server-library';
 import { ENTITLEMENT_GRACE_MS, PRODUCT_IDS } from '@honest-resume/core/contract';
 import { LRUCache } from 'lru-cache';
-import { createHash } from 'node:crypto';
+import { hash } from 'node:crypto';
 
+/** How long one person usually spends applying. */
 const SITTING_MS = 15 * 60 * 1000;
 
 /** Whose signature counts, and for which app. */
@@ -61,7 +62,7 @@ export function createVerifier({ root, bundleId, appAppleId }: Trust): VerifyTra
   const recent = new LRUCache<string, Purchase>({ max: 10_000, ttl: SITTING_MS, ttlAutopurge: true });
 
   return async (jws) => {
-    const digest = createHash('sha256').update(jws).digest('base64');
+    const digest = hash('sha256', jws);
     const purchase = recent.get(digest) ?? (await read(jws));
     if (!purchase) return 'invalid-transaction';
     recent.set(digest, purchase);

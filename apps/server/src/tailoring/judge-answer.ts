@@ -3,7 +3,7 @@ import { screenRewrite } from '@honest-resume/core/honesty';
 import { z } from 'zod';
 import type { Completion } from '../models/tailor-model';
 
-/** What came of one line. The first three are well-formed answers. */
+/** What came of one line. `offered`, `withheld` and `unchanged` are well-formed answers. */
 export type Outcome =
   | { kind: 'offered'; after: string }
   | { kind: 'withheld'; why: WithheldKind }

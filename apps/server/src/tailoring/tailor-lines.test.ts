@@ -135,7 +135,7 @@ describe('time', () => {
   ])('after %i ms in the queue, it answers while the app still listens', async (waited, answer, started) => {
     vi.useFakeTimers();
     const model = new CannedModel({ delayMs: 3_000 });
-    const reply = tailorLines(contentOf(...numbered(30)), model, undefined, {
+    const reply = tailorLines(contentOf(...numbered(30)), model, {
       arrival: performance.now() - waited,
     });
     await vi.advanceTimersByTimeAsync(6_000);

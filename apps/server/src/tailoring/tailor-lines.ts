@@ -30,12 +30,11 @@ function failureIn({ outcomes, outage }: Wording, signal: AbortSignal): FailureC
 export async function tailorLines(
   content: TailorContent,
   model: ITailorModel | undefined,
-  cancel?: AbortSignal,
-  options: WordingOptions = {},
+  options: Partial<WordingOptions> = {},
 ): Promise<TailorReply> {
   if (!model) return replyWithoutModel(content, 'absent');
-  return withDeadline(cancel, async (signal) => {
-    const wording = await wordLines(content, model, signal, options);
+  return withDeadline(options.signal, async (signal) => {
+    const wording = await wordLines(content, model, { ...options, signal });
     const code = failureIn(wording, signal);
     if (code) return failure(code);
 

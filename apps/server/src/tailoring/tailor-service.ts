@@ -23,13 +23,14 @@ export type Tailor = (request: TailorRequest, disconnect: AbortSignal) => Promis
 export function createTailor({ verify, withinLimits, queue, models, monitor }: Parts): Tailor {
   async function word(content: TailorContent, signal: AbortSignal): Promise<TailorReply> {
     const options: WordingOptions = {
+      signal,
       arrival: performance.now(),
       onCompletion: monitor.completed,
       onError: (error) => monitor.error('model', error),
     };
     const model = await unlessAborted(models.current(), signal);
     if (signal.aborted) return failure('timeout');
-    if (model) return queue.run(() => tailorLines(content, model, signal, options), signal);
+    if (model) return queue.run(() => tailorLines(content, model, options), signal);
     return replyWithoutModel(content, models.status().state === 'absent' ? 'absent' : 'downloading');
   }
 

@@ -1,7 +1,5 @@
+import { TAILORING_DEADLINE_MS } from '@honest-resume/core/contract';
 import { setMaxListeners } from 'node:events';
-
-/** A request is answered within this long of its arrival, time in the queue included. */
-export const DEADLINE_MS = 45_000;
 
 const WORKING_MS = 20_000;
 const WRAP_UP_MS = 10_000;
@@ -11,7 +9,7 @@ const WRAP_UP_MS = 10_000;
  * the app stops listening at the deadline. Times are those of `performance.now()`.
  */
 export const lastStartFor = (arrival: number) =>
-  Math.min(performance.now() + WORKING_MS, arrival + DEADLINE_MS - WRAP_UP_MS);
+  Math.min(performance.now() + WORKING_MS, arrival + TAILORING_DEADLINE_MS - WRAP_UP_MS);
 
 /** Runs `work` with a signal that aborts when `cancel` does or at the deadline. */
 export async function withDeadline<T>(
@@ -22,7 +20,7 @@ export async function withDeadline<T>(
   // Every line under way listens to it.
   setMaxListeners(0, stop.signal);
   const abort = () => stop.abort();
-  const timer = setTimeout(abort, DEADLINE_MS);
+  const timer = setTimeout(abort, TAILORING_DEADLINE_MS);
   cancel?.addEventListener('abort', abort);
   if (cancel?.aborted) abort();
   try {

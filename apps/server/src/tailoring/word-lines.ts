@@ -7,6 +7,7 @@ import { linePrompt } from './line-prompt';
 import { lastStartFor, unlessAborted } from './time-limits';
 
 export interface WordingOptions {
+  signal: AbortSignal;
   /** When the request came, if that was before now. */
   arrival?: number;
   onCompletion?(completion: Completion): void;
@@ -23,21 +24,23 @@ export interface Wording {
 export async function wordLines(
   { bullets, skills }: TailorContent,
   model: ITailorModel,
-  signal: AbortSignal,
-  { arrival = performance.now(), onCompletion, onError }: WordingOptions,
+  { signal, arrival = performance.now(), onCompletion, onError }: WordingOptions,
 ): Promise<Wording> {
   const wording: Wording = { outcomes: new Map(), outage: false };
   const elsewhere = [...skills, ...bullets.map(({ text }) => text)];
   const lastStart = lastStartFor(arrival);
+  // The slots share this one iterator, so each line is taken once.
   const waiting = bullets.values();
+
+  function noteError(error: unknown) {
+    onError?.(error);
+    wording.outage ||= error instanceof ModelOutage;
+  }
 
   async function word(bullet: TailorBullet): Promise<Outcome> {
     if (addressesModel(bullet.text)) return { kind: 'skipped' };
     const completion = await unlessAborted(model.complete(linePrompt(bullet), signal), signal).catch(
-      (error: unknown) => {
-        onError?.(error);
-        wording.outage ||= error instanceof ModelOutage;
-      },
+      noteError,
     );
     if (!completion) return { kind: 'unusable' };
     onCompletion?.(completion);

@@ -1,13 +1,13 @@
 import { createReadStream, statSync } from 'node:fs';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { startServer } from '..';
+import { loadEmbeddedModel } from '../models/embedded-model';
+import { connectRemoteModel } from '../models/remote-model';
+import type { ITailorModel } from '../models/tailor-model';
 import { linePrompt } from '../tailoring/line-prompt';
 import { closedAfterTest, standIn, temporaryFolder } from './for-one-test';
 import { PATIENCE, startLlamaServer, testModelPath } from './programs';
 import { ROTA_LINE } from './test-server';
-import { loadEmbeddedModel } from '../models/embedded-model';
-import { connectRemoteModel } from '../models/remote-model';
-import type { ITailorModel } from '../models/tailor-model';
 
 const never = new AbortController().signal;
 

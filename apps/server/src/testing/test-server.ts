@@ -1,4 +1,5 @@
 import type { JWSTransactionDecodedPayload } from '@apple/app-store-server-library';
+import { DAY_MS } from '@honest-resume/core/allowance';
 import { BUNDLE_ID, PRODUCT_IDS, type TailorContent, type TailorReply } from '@honest-resume/core/contract';
 import { randomUUID } from 'node:crypto';
 import { readEnvironment, type Variables } from '../environment';
@@ -6,8 +7,6 @@ import { launch } from '../launch';
 import { createSigningChain, rootOf, signTransaction, type SigningChain } from '../local/signing-chain';
 import { parseModelSpec } from '../models/model-spec';
 import type { ITailorModel } from '../models/tailor-model';
-
-export const DAY_MS = 24 * 60 * 60 * 1000;
 
 export function contentOf(...lines: string[]): TailorContent {
   return {
