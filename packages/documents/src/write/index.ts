@@ -1,4 +1,3 @@
-export { exportFileName } from '../designs';
 export type { PageLayout, PlacedRule, PlacedText } from './pdf/page-layout';
 export { layOutResume, writeResume } from './write-resume';
 export type { PageOptions } from './write-resume';

@@ -1,7 +1,14 @@
+/** Stricter than what a resume may print: only what is safe in a `mailto:` link and valid in JSON Resume. */
 const EMAIL = /^[\w.+'-]+@[a-z\d-]+(\.[a-z\d-]+)+$/i;
 const WEB_ADDRESS = /^(https?:\/\/)?[a-z\d-]+(\.[a-z\d-]+)+(:\d+)?([/?#]\S*)?$/i;
 /** In running text "Node.js" is no address, so one needs a scheme, "www." or a well-known ending and a path. */
 const PLAINLY_AN_ADDRESS = /^(https?:\/\/|www\.|[a-z\d.-]+\.(com|org|dev|edu|gov)\/)/;
+/** As in "Portfolio: example.org". */
+const LABEL = /^[a-z ]+: +/i;
+/** A percent sign that starts no escape, or a character that a URL cannot hold. */
+const NEEDS_ESCAPING = /%(?![\da-f]{2})|[^\w%:/?#@!$&'()*+,;=.~-]/giu;
+/** Without the brackets and stops around it. */
+const BARE_WORD = /[a-z\d](?:[^\s()<>]*[\p{L}\d/])?/giu;
 
 export const isEmail = (text: string): boolean => EMAIL.test(text);
 
@@ -15,9 +22,9 @@ export function phoneLink(text: string): string | undefined {
 
 /** Only web addresses become links, never `javascript:` or `file:`. */
 export function webLink(labeled: string): string | undefined {
-  const text = labeled.replace(/^[a-z ]+: +/i, '');
+  const text = labeled.replace(LABEL, '');
   if (!WEB_ADDRESS.test(text)) return undefined;
-  const escaped = text.replace(/%(?![\da-f]{2})|[^\w%:/?#@!$&'()*+,;=.~-]/giu, encodeURIComponent);
+  const escaped = text.replace(NEEDS_ESCAPING, encodeURIComponent);
   return /^https?:\/\//i.test(text) ? escaped : `https://${escaped}`;
 }
 
@@ -25,7 +32,7 @@ export function webLink(labeled: string): string | undefined {
 export function withLinks(text: string): { text: string; link?: string }[] {
   const stretches: { text: string; link?: string }[] = [];
   let end = 0;
-  for (const { 0: word, index } of text.matchAll(/[a-z\d](?:[^\s()<>]*[\p{L}\d/])?/giu)) {
+  for (const { 0: word, index } of text.matchAll(BARE_WORD)) {
     const link = PLAINLY_AN_ADDRESS.test(word) && webLink(word);
     if (!link) continue;
     stretches.push({ text: text.slice(end, index) }, { text: word, link });

@@ -6,11 +6,16 @@ import { tidyResume } from './tidy-resume';
 const textsOf = (lines: Line[]): string[] => lines.map((line) => line.text);
 const isoDate = (date: ResumeDate) => (date === 'present' ? null : date);
 
-/** In JSON Resume a start without an end means "present", so any other case says what it is. */
-const period = ({ startDate, endDate }: Entry) => ({
-  startDate: isoDate(startDate),
-  endDate: isoDate(endDate),
-  current: Boolean(startDate) === (endDate === 'present') || isoDate(endDate) ? null : endDate === 'present',
+/** In JSON Resume a start without an end means "present", so a case that would be misread says what it is. */
+function currentFlag({ startDate, endDate }: Entry): boolean | null {
+  if (startDate && !endDate) return false;
+  return !startDate && endDate === 'present' ? true : null;
+}
+
+const period = (entry: Entry) => ({
+  startDate: isoDate(entry.startDate),
+  endDate: isoDate(entry.endDate),
+  current: currentFlag(entry),
 });
 
 /** An opening paragraph is the entry's summary; the rest are its highlights. */

@@ -11,12 +11,17 @@ import {
   Tab,
   TextRun,
 } from 'docx';
-import type { IParagraphStyleOptions, IRunStylePropertiesOptions, ParagraphChild } from 'docx';
+import type {
+  ILevelsOptions,
+  IParagraphStyleOptions,
+  IRunStylePropertiesOptions,
+  ParagraphChild,
+} from 'docx';
 import { PAPER_DETAILS } from '../designs';
 import type { Paper } from '../designs';
+import { cleanText } from './clean-text';
 import { documentTitle, keepsWithNext, outlineOf } from './outline';
 import type { Block, BlockKind, Span } from './outline';
-import { tidyResume } from './tidy-resume';
 import { SPACE_UNDER_HEADING, spanStyle } from './typography';
 import type { Family, TextStyle, Typography } from './typography';
 
@@ -38,7 +43,12 @@ const STYLES: Record<BlockKind, { id: string; name: string; outlineLevel?: numbe
 
 const BULLETS = { reference: 'bullets', level: 0 };
 
+// Word has a unit for each kind of length.
 const twips = (points: number): number => Math.round(points * 20);
+const halfPoints = (points: number): number => points * 2;
+const eighthPoints = (points: number): number => points * 8;
+/** In 240ths of a font's own line, which is about 1.22 times its size. */
+const lineSpacing = (leading: number): number => Math.round((240 * leading) / 1.22);
 
 const runStyle = ({
   family,
@@ -49,7 +59,7 @@ const runStyle = ({
   capitals,
 }: TextStyle): IRunStylePropertiesOptions => ({
   font: FONTS[family],
-  size: size * 2,
+  size: halfPoints(size),
   bold: face === 'bold',
   italics: face === 'italic',
   color: color.slice(1),
@@ -76,15 +86,19 @@ function paragraphStyle(
       alignment: style.centered ? AlignmentType.CENTER : AlignmentType.LEFT,
       numbering: kind === 'bullet' ? BULLETS : undefined,
       keepLines: kind !== 'paragraph',
-      // Word counts in 240ths of a font's own line, which is about 1.22 times its size.
       spacing: {
         before: twips(style.spaceBefore),
-        line: Math.round((240 * typography.leading) / 1.22),
+        line: lineSpacing(typography.leading),
         lineRule: LineRuleType.AUTO,
       },
       rightTabStop: twips(columnWidth),
       border: rule && {
-        bottom: { style: BorderStyle.SINGLE, size: rule.thickness * 8, color: rule.color.slice(1), space: 1 },
+        bottom: {
+          style: BorderStyle.SINGLE,
+          size: eighthPoints(rule.thickness),
+          color: rule.color.slice(1),
+          space: 1,
+        },
       },
     },
   };
@@ -102,60 +116,51 @@ function children({ kind, spans, dates }: Block, typography: Typography): Paragr
   return [...spans.map(child), ...flushRight];
 }
 
-export async function writeWord(resume: Resume, typography: Typography, paper: Paper): Promise<Uint8Array> {
-  const { width, height } = PAPER_DETAILS[paper];
-  const { margin, bulletIndent } = typography;
-  const blocks = outlineOf(resume);
-  const author = tidyResume(resume).contact.fullName;
-  const kinds = Object.keys(STYLES) as BlockKind[];
+const paragraphsOf = (blocks: Block[], typography: Typography): Paragraph[] =>
+  blocks.map(
+    (block, index) =>
+      new Paragraph({
+        style: STYLES[block.kind].id,
+        numbering: block.kind === 'bullet' ? BULLETS : undefined,
+        keepNext: keepsWithNext(blocks, index) || undefined,
+        spacing: blocks[index - 1]?.kind === 'heading' ? { before: twips(SPACE_UNDER_HEADING) } : undefined,
+        children: children(block, typography),
+      }),
+  );
 
+const bulletLevel = ({ bulletIndent }: Typography): ILevelsOptions => ({
+  level: BULLETS.level,
+  format: LevelFormat.BULLET,
+  text: '•',
+  style: { paragraph: { indent: { left: twips(bulletIndent), hanging: twips(bulletIndent) } } },
+});
+
+function pageOf(paper: Paper, { margin }: Typography) {
+  const { width, height } = PAPER_DETAILS[paper];
+  const [x, y] = [twips(margin.x), twips(margin.y)];
+  return {
+    size: { width: twips(width), height: twips(height) },
+    margin: { top: y, bottom: y, left: x, right: x },
+  };
+}
+
+export async function writeWord(resume: Resume, typography: Typography, paper: Paper): Promise<Uint8Array> {
+  const author = cleanText(resume.contact.fullName);
+  const columnWidth = PAPER_DETAILS[paper].width - 2 * typography.margin.x;
+  const kinds = Object.keys(STYLES) as BlockKind[];
   const document = new Document({
     title: documentTitle(resume),
     creator: author,
     lastModifiedBy: author,
     styles: {
       default: { document: { run: runStyle(typography.blocks.paragraph) } },
-      paragraphStyles: kinds.map((kind) => paragraphStyle(kind, typography, width - 2 * margin.x)),
+      paragraphStyles: kinds.map((kind) => paragraphStyle(kind, typography, columnWidth)),
     },
-    numbering: {
-      config: [
-        {
-          reference: BULLETS.reference,
-          levels: [
-            {
-              level: BULLETS.level,
-              format: LevelFormat.BULLET,
-              text: '•',
-              style: { paragraph: { indent: { left: twips(bulletIndent), hanging: twips(bulletIndent) } } },
-            },
-          ],
-        },
-      ],
-    },
+    numbering: { config: [{ reference: BULLETS.reference, levels: [bulletLevel(typography)] }] },
     sections: [
       {
-        properties: {
-          page: {
-            size: { width: twips(width), height: twips(height) },
-            margin: {
-              top: twips(margin.y),
-              bottom: twips(margin.y),
-              left: twips(margin.x),
-              right: twips(margin.x),
-            },
-          },
-        },
-        children: blocks.map(
-          (block, index) =>
-            new Paragraph({
-              style: STYLES[block.kind].id,
-              numbering: block.kind === 'bullet' ? BULLETS : undefined,
-              keepNext: keepsWithNext(blocks, index) || undefined,
-              spacing:
-                blocks[index - 1]?.kind === 'heading' ? { before: twips(SPACE_UNDER_HEADING) } : undefined,
-              children: children(block, typography),
-            }),
-        ),
+        properties: { page: pageOf(paper, typography) },
+        children: paragraphsOf(outlineOf(resume), typography),
       },
     ],
   });

@@ -13,13 +13,13 @@ import {
   setFontAndSize,
 } from '@cantoo/pdf-lib';
 import type { PDFPage, PDFRef } from '@cantoo/pdf-lib';
-import type { Glyphs } from './embed-glyphs';
+import { GLYPH_UNITS, type Glyphs } from './embed-glyphs';
 import type { PageLayout, PlacedText } from './page-layout';
 
-const rounded = (length: number): number => Math.round(length * 100) / 100;
+const toHundredths = (value: number): number => Math.round(value * 100) / 100;
 
 function setColor(color: string): PDFOperator {
-  const channel = (at: number) => rounded(parseInt(color.slice(at, at + 2), 16) / 255);
+  const channel = (at: number) => toHundredths(parseInt(color.slice(at, at + 2), 16) / 255);
   return setFillingRgbColor(channel(1), channel(3), channel(5));
 }
 
@@ -35,12 +35,15 @@ function stretchesOf({ text, font, advances, size }: PlacedText, glyphs: Glyphs)
   [...text].forEach((character, index) => {
     const glyph = glyphs.get(font)?.get(character);
     if (!glyph) throw new Error('A character was drawn before it was embedded.');
-    const last = stretches.at(-1);
-    const stretch: Stretch = last?.subset === glyph.subset ? last : { subset: glyph.subset, parts: [] };
-    if (stretch !== last) stretches.push(stretch);
+    let stretch = stretches.at(-1);
+    if (stretch?.subset !== glyph.subset) {
+      stretch = { subset: glyph.subset, parts: [] };
+      stretches.push(stretch);
+    }
     const { parts } = stretch;
-    parts.push(typeof parts.at(-1) === 'string' ? parts.pop() + glyph.code : glyph.code);
-    const shift = Math.round(glyph.width - ((advances[index] ?? 0) / size) * 1000);
+    const unshifted = typeof parts.at(-1) === 'string' ? parts.pop() : '';
+    parts.push(unshifted + glyph.code);
+    const shift = Math.round(glyph.width - ((advances[index] ?? 0) / size) * GLYPH_UNITS);
     if (shift) parts.push(shift);
   });
   return stretches;
@@ -50,7 +53,7 @@ function drawRun(page: PDFPage, run: PlacedText, glyphs: Glyphs): void {
   page.pushOperators(
     beginText(),
     setColor(run.color),
-    moveText(rounded(run.x), rounded(page.getHeight() - run.y)),
+    moveText(toHundredths(run.x), toHundredths(page.getHeight() - run.y)),
   );
   for (const { subset, parts } of stretchesOf(run, glyphs)) {
     const name = PDFName.of(`F${subset.objectNumber}`);
@@ -85,8 +88,12 @@ function declaredText(line: PlacedText[]): string | undefined {
 
 export function drawPage(page: PDFPage, layout: PageLayout, glyphs: Glyphs): void {
   for (const { x, y, width, height, color } of layout.rules) {
-    const bottom = rounded(layout.height - y - height);
-    page.pushOperators(setColor(color), rectangle(rounded(x), bottom, rounded(width), height), fill());
+    const bottom = toHundredths(layout.height - y - height);
+    page.pushOperators(
+      setColor(color),
+      rectangle(toHundredths(x), bottom, toHundredths(width), height),
+      fill(),
+    );
   }
   for (const line of byBaseline(layout.runs)) {
     const text = declaredText(line);

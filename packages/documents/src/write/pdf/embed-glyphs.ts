@@ -1,41 +1,43 @@
 import type { PDFDocument, PDFRef } from '@cantoo/pdf-lib';
 import type { FontId, LoadFont } from '../../designs';
-import { plainLetters } from './font-shelf';
 import type { PlacedText } from './page-layout';
+import { plainLetters } from './typeface';
 
-export interface Glyph {
+/** A PDF measures glyphs in thousandths of the size. */
+export const GLYPH_UNITS = 1000;
+
+interface Glyph {
   subset: PDFRef;
   /** In hexadecimal. */
   code: string;
-  /** In thousandths of the size. */
+  /** In `GLYPH_UNITS`. */
   width: number;
 }
 
+/** By font, then by character. */
 export type Glyphs = Map<FontId, Map<string, Glyph>>;
 
 /**
  * A glyph reads back as one character, yet fonts draw some pairs with the same glyph, such as the ʻ of
  * Hawaiʻi and an opening quote. The second of such a pair goes into a further subset.
  */
-async function embed(
-  document: PDFDocument,
-  bytes: Uint8Array,
-  characters: string[],
-): Promise<[string, Glyph][]> {
-  if (!characters.length) return [];
-  const font = await document.embedFont(bytes, { subset: true, features: plainLetters() });
-  const byCode = new Map<string, [string, Glyph]>();
-  const twins: string[] = [];
-  for (const character of characters) {
-    const code = font.encodeText(character).asString();
-    if (byCode.has(code)) twins.push(character);
-    else
-      byCode.set(code, [
-        character,
-        { subset: font.ref, code, width: font.widthOfTextAtSize(character, 1000) },
-      ]);
+async function embed(document: PDFDocument, bytes: Uint8Array, characters: string[]) {
+  const glyphs = new Map<string, Glyph>();
+  while (glyphs.size < characters.length) {
+    const font = await document.embedFont(bytes, { subset: true, features: plainLetters() });
+    const taken = new Set<string>();
+    for (const character of characters.filter((each) => !glyphs.has(each))) {
+      const code = font.encodeText(character).asString();
+      if (taken.has(code)) continue;
+      taken.add(code);
+      glyphs.set(character, {
+        subset: font.ref,
+        code,
+        width: font.widthOfTextAtSize(character, GLYPH_UNITS),
+      });
+    }
   }
-  return [...byCode.values(), ...(await embed(document, bytes, twins))];
+  return glyphs;
 }
 
 /** Embeds only the glyphs that these runs use. */
@@ -47,7 +49,7 @@ export async function embedGlyphs(
   const glyphs: Glyphs = new Map();
   for (const id of new Set(runs.map((run) => run.font))) {
     const characters = new Set(runs.flatMap((run) => (run.font === id ? [...run.text] : [])));
-    glyphs.set(id, new Map(await embed(document, await loadFont(id), [...characters])));
+    glyphs.set(id, await embed(document, await loadFont(id), [...characters]));
   }
   return glyphs;
 }

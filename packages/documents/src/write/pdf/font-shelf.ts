@@ -1,74 +1,25 @@
-import './text-decoder';
-import { create } from '@cantoo/fontkit';
-import type { Font } from '@cantoo/fontkit';
 import { InputError } from '@honest-resume/core/errors';
 import type { FontId, LoadFont } from '../../designs';
 import type { TextStyle } from '../typography';
+import { Typeface } from './typeface';
 
-/** Each letter keeps a glyph of its own: joined or swapped glyphs read back as other text. */
-export const plainLetters = () => ({ liga: false, clig: false, calt: false, ccmp: false, locl: false });
-
-/** In ems. Past these limits, programs that read PDFs see a break inside the word. */
-const KERNING = { tightest: -0.08, loosest: 0.02 };
-
-const UNKERNED: FontId[] = ['chinese-japanese', 'korean'];
-
-/** Shaping a pair is the slow part of a layout, and a preview lays out again at each change of design. */
-const knownKerning = new Map<string, number>();
-
-export class Typeface {
-  private readonly font: Font;
-  private readonly widths = new Map<string, number>();
-
-  constructor(
-    readonly id: FontId,
-    bytes: Uint8Array,
-  ) {
-    this.font = create(bytes) as Font;
-  }
-
-  has(character: string): boolean {
-    return this.font.hasGlyphForCodePoint(character.codePointAt(0) ?? 0);
-  }
-
-  /** In ems. */
-  width(character: string): number {
-    let width = this.widths.get(character);
-    if (width === undefined) {
-      const glyph = this.font.glyphForCodePoint(character.codePointAt(0) ?? 0);
-      this.widths.set(character, (width = (glyph?.advanceWidth ?? 0) / this.font.unitsPerEm));
-    }
-    return width;
-  }
-
-  /** In ems. Asking by pair bounds the costly shaping by the alphabet, not by the length of the resume. */
-  kerning(left: string, right: string): number {
-    if (left === ' ' || right === ' ' || UNKERNED.includes(this.id)) return 0;
-    const pair = left + right;
-    let kerning = knownKerning.get(this.id + pair);
-    if (kerning === undefined) {
-      const shaped = this.font.layout(pair, plainLetters()).advanceWidth / this.font.unitsPerEm;
-      const wanted = shaped - this.width(left) - this.width(right);
-      kerning = Math.min(Math.max(wanted, KERNING.tightest), KERNING.loosest);
-      knownKerning.set(this.id + pair, kerning);
-    }
-    return kerning;
-  }
-}
+const HANGUL = /[\u1100-\u11FF\u3130-\u318F\uAC00-\uD7AF]/;
+/** Ideographs, kana and their full-width punctuation. */
+const CHINESE_OR_JAPANESE = /[\u2E80-\u9FFF\uF900-\uFAFF\uFF00-\uFFEF\u{20000}-\u{3FFFF}]/u;
+/** Arrows, stars, shapes and the like. */
+const SYMBOL = /[\u2000-\u2BFF]/;
+const MOST_NAMED = 5;
 
 /** The fonts that might have a character, best first. The large ones are tried only for their own scripts. */
 function candidates(character: string, { family, face }: TextStyle): FontId[] {
+  if (HANGUL.test(character)) return ['korean'];
+  if (CHINESE_OR_JAPANESE.test(character)) return ['chinese-japanese', 'korean'];
   const small: FontId[] = [`${family}-${face}`, `sans-${face}`, 'rare-letters'];
-  if (/[\u1100-\u11FF\u3130-\u318F\uAC00-\uD7AF]/.test(character)) return ['korean'];
-  if (/[\u2E80-\u9FFF\uF900-\uFAFF\uFF00-\uFFEF\u{20000}-\u{3FFFF}]/u.test(character)) {
-    return ['chinese-japanese', 'korean'];
-  }
-  const isSymbol = /[\u2000-\u2BFF]/.test(character);
-  return isSymbol ? [...small, 'chinese-japanese'] : small;
+  return SYMBOL.test(character) ? [...small, 'chinese-japanese'] : small;
 }
 
 function unprintable(characters: string[]): InputError {
-  const named = characters.slice(0, 5).map((character) => {
+  const named = characters.slice(0, MOST_NAMED).map((character) => {
     const code = (character.codePointAt(0) ?? 0).toString(16).toUpperCase().padStart(4, '0');
     return `${character} (U+${code})`;
   });
@@ -80,7 +31,7 @@ function unprintable(characters: string[]): InputError {
   );
 }
 
-export interface StyledText {
+interface StyledText {
   text: string;
   style: TextStyle;
 }

@@ -1,3 +1,4 @@
+import { rolesOf } from '@honest-resume/core/resume';
 import { buildResume } from '@honest-resume/core/testing';
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
@@ -77,6 +78,29 @@ test('no line ends in a hyphen or starts with a dash, which would read back as o
   );
   const lines = (await pagesOfLines(buildResume({ roles: [{ bullets }] }))).flat();
   expect(lines.filter((line) => /^-|-$/.test(line))).toEqual([]);
+});
+
+test('a long paragraph may run over a page, and leaves no line alone on either side', async () => {
+  const linesOnFirstPage = new Set<number>();
+  for (const more of upTo(16)) {
+    const resume = buildResume({
+      roles: [filler(26 + more), { bullets: ['prose '.repeat(200)] }, filler(30)],
+    });
+    rolesOf(resume)[1].bullets[0].prose = true;
+    const counts = (await pagesOfLines(resume)).map(
+      (lines) => lines.filter((line) => /prose/.test(line)).length,
+    );
+    expect(counts).not.toContain(1);
+    linesOnFirstPage.add(counts[0]);
+  }
+  expect(linesOnFirstPage.size).toBeGreaterThan(2);
+});
+
+test('Chinese fills its lines, and none starts with a stop', async () => {
+  const bullets = [`Wrote ${'简历，履历书。'.repeat(30)}`];
+  const lines = (await pagesOfLines(buildResume({ roles: [{ bullets }] }))).flat();
+  expect(lines.find((line) => line.includes('Wrote')).length).toBeGreaterThan(40);
+  expect(lines.filter((line) => /^[，。]/.test(line))).toEqual([]);
 });
 
 test('a long contact line wraps between its fields', async () => {

@@ -16,9 +16,11 @@ export interface LayoutOptions {
   loadFont: LoadFont;
 }
 
+const BEYOND_LATIN_1 = /[^ -ÿ]/gu;
+
 /** A last page that is less full than this is worth tighter spacing to be rid of. */
 const NEARLY_EMPTY = 0.3;
-const TIGHTER = [0.2, 0.4, 0.6, 0.8, 1];
+const TIGHTENING_STEPS = [0.2, 0.4, 0.6, 0.8, 1];
 /** As tight as a page can be set and still read with ease. */
 const TIGHTEST = { margin: { x: 44, y: 38 }, leading: 1.2, gaps: 0.65 };
 
@@ -63,7 +65,7 @@ async function fitToPages(blocks: Block[], { design, paper, loadFont }: LayoutOp
 
   const loose = setPages(usual);
   if (loose.pages.length === 1 || loose.lastPageFill >= NEARLY_EMPTY) return loose;
-  for (const amount of TIGHTER) {
+  for (const amount of TIGHTENING_STEPS) {
     const tighter = setPages(tightened(usual, amount));
     if (tighter.pages.length < loose.pages.length) return tighter;
   }
@@ -80,7 +82,7 @@ export const layOut = async (resume: Resume, options: LayoutOptions): Promise<Pa
 export async function fittingTypography(resume: Resume, options: LayoutOptions): Promise<Typography> {
   const blocks = outlineOf(resume).map((block) => ({
     ...block,
-    spans: block.spans.map((span) => ({ ...span, text: span.text.replace(/[^ -ÿ]/gu, 'n') })),
+    spans: block.spans.map((span) => ({ ...span, text: span.text.replace(BEYOND_LATIN_1, 'n') })),
   }));
   return (await fitToPages(blocks, options)).typography;
 }

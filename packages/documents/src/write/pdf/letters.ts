@@ -1,7 +1,8 @@
 import type { Span } from '../outline';
 import type { TextStyle } from '../typography';
-import type { FontShelf, Typeface } from './font-shelf';
+import type { FontShelf } from './font-shelf';
 import type { PlacedText } from './page-layout';
+import type { Typeface } from './typeface';
 
 export interface StyledSpan extends Span {
   style: TextStyle;

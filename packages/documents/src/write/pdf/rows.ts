@@ -21,6 +21,8 @@ export interface Row {
 const INVISIBLE = /[\p{Cf}\uFE00-\uFE0F]/gu;
 const SPACE_BEFORE_DATES = 18;
 const SPACE_AFTER_MARK = 4;
+/** As a share of the size. */
+const CAPITAL_HEIGHT = 0.64;
 /** A paragraph longer than this may run over a page's end, with two lines or more on each side. */
 const LONGEST_WHOLE_PARAGRAPH = 8;
 
@@ -55,10 +57,14 @@ function setBlock(block: Block, { width, typography, shelf }: Column): Row[] {
 
   const height = size * typography.leading;
   // Centers the capitals in the row.
-  const baseline = height / 2 + size * 0.32;
+  const baseline = (height + size * CAPITAL_HEIGHT) / 2;
+  const rules = ruleBelow
+    ? [{ x: 0, y: height, width, height: ruleBelow.thickness, color: ruleBelow.color }]
+    : [];
   const splits = block.kind === 'paragraph' && lines.length > LONGEST_WHOLE_PARAGRAPH;
   return lines.map((line, index) => {
     const [isFirst, isLast] = [index === 0, index === lines.length - 1];
+    const mayEndPage = isLast || (splits && !isFirst && index !== lines.length - 2);
     return {
       spaceBefore: isFirst ? spaceBefore : 0,
       height,
@@ -67,11 +73,8 @@ function setBlock(block: Block, { width, typography, shelf }: Column): Row[] {
         ...place(line, centered ? (width - widthOf(line)) / 2 : indent, baseline),
         ...place(isLast ? dates : [], width - widthOf(dates), baseline),
       ],
-      rules:
-        ruleBelow && isLast
-          ? [{ x: 0, y: height, width, height: ruleBelow.thickness, color: ruleBelow.color }]
-          : [],
-      keepWithNext: !isLast && (!splits || isFirst || index === lines.length - 2),
+      rules: isLast ? rules : [],
+      keepWithNext: !mayEndPage,
     };
   });
 }

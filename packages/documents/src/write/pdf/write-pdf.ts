@@ -11,13 +11,16 @@ import { layOut } from './lay-out';
 import type { LayoutOptions } from './lay-out';
 import type { PlacedText } from './page-layout';
 
+/** How far a link's box reaches from the baseline, as shares of the size. */
+const LINK_BOX = { below: 0.25, above: 0.85 };
+
 function addLink(page: PDFPage, { x, y, width, size }: PlacedText, address: string): void {
   const { context } = page.doc;
   const baseline = page.getHeight() - y;
   const annotation = context.obj({
     Type: 'Annot',
     Subtype: 'Link',
-    Rect: [x, baseline - size * 0.25, x + width, baseline + size * 0.85],
+    Rect: [x, baseline - size * LINK_BOX.below, x + width, baseline + size * LINK_BOX.above],
     Border: [0, 0, 0],
     // In hexadecimal, a bracket in the address cannot end the string.
     A: { S: 'URI', URI: PDFHexString.fromBytes(new TextEncoder().encode(address)) },

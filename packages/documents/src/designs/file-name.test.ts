@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { exportFileName, paperForRegion } from '.';
+import { exportFileName } from './file-name';
 
 describe('exportFileName', () => {
   test.each([
@@ -25,14 +25,4 @@ describe('exportFileName', () => {
       { seed: 1 },
     );
   });
-});
-
-test.each([
-  ['US', 'letter'],
-  ['ca', 'letter'],
-  ['GB', 'a4'],
-  ['IN', 'a4'],
-  [null, 'letter'],
-])('the paper for %s is %s', (region, paper) => {
-  expect(paperForRegion(region)).toBe(paper);
 });

@@ -1,0 +1,56 @@
+import './text-decoder';
+import { create } from '@cantoo/fontkit';
+import type { Font } from '@cantoo/fontkit';
+import type { FontId } from '../../designs';
+
+/** Each letter keeps a glyph of its own: joined or swapped glyphs read back as other text. A function, because fontkit adds to what it is given. */
+export const plainLetters = () => ({ liga: false, clig: false, calt: false, ccmp: false, locl: false });
+
+/** In ems. Past these limits, programs that read PDFs see a break inside the word. */
+const KERNING = { tightest: -0.08, loosest: 0.02 };
+
+const UNKERNED: FontId[] = ['chinese-japanese', 'korean'];
+
+/** Shaping a pair is the slow part of a layout, and a preview lays out again at each change of design. */
+const knownKerning = new Map<string, number>();
+
+export class Typeface {
+  private readonly font: Font;
+  private readonly widths = new Map<string, number>();
+
+  constructor(
+    readonly id: FontId,
+    bytes: Uint8Array,
+  ) {
+    this.font = create(bytes) as Font;
+  }
+
+  has(character: string): boolean {
+    return this.font.hasGlyphForCodePoint(character.codePointAt(0) ?? 0);
+  }
+
+  /** In ems. */
+  width(character: string): number {
+    let width = this.widths.get(character);
+    if (width === undefined) {
+      const glyph = this.font.glyphForCodePoint(character.codePointAt(0) ?? 0);
+      width = (glyph?.advanceWidth ?? 0) / this.font.unitsPerEm;
+      this.widths.set(character, width);
+    }
+    return width;
+  }
+
+  /** In ems. Asking by pair bounds the costly shaping by the alphabet, not by the length of the resume. */
+  kerning(left: string, right: string): number {
+    if (left === ' ' || right === ' ' || UNKERNED.includes(this.id)) return 0;
+    const pair = left + right;
+    let kerning = knownKerning.get(this.id + pair);
+    if (kerning === undefined) {
+      const shaped = this.font.layout(pair, plainLetters()).advanceWidth / this.font.unitsPerEm;
+      const wanted = shaped - this.width(left) - this.width(right);
+      kerning = Math.min(Math.max(wanted, KERNING.tightest), KERNING.loosest);
+      knownKerning.set(this.id + pair, kerning);
+    }
+    return kerning;
+  }
+}
