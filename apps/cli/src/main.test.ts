@@ -21,6 +21,8 @@ beforeAll(async () => {
   writeFileSync(inFolder('posting.txt'), POSTING);
   writeFileSync(inFolder('emoji.txt'), RESUME.replace('Epic', 'Epic 🚀'));
   writeFileSync(inFolder('broken.pdf'), '%PDF-1.7\n');
+  writeFileSync(inFolder('posting.html'), `<!doctype html><p>${POSTING}`);
+  mkdirSync(inFolder('folder.pdf'));
   linkSync(inFolder('resume.txt'), inFolder('same-file.txt'));
   await bundleCommand(inFolder('dist'));
 }, 60_000);
@@ -121,13 +123,16 @@ test.each([
   ['score dist', 'it is a folder'],
   ['score broken.pdf', 'broken.pdf: This file is damaged'],
   ['score - --posting -', 'Only one input'],
-  ['score resume.txt --posting -', 'Standard input: '],
+  ['score resume.txt --posting -', 'Standard input: This is not a posting'],
+  ['score resume.txt --posting posting.html', 'posting.html: This is not a posting in plain text'],
   ['score resume.txt --\u001B[2J', "unknown option '--\uFFFD[2J'"],
   ['export resume.txt --out resume.rtf', '.pdf, .docx, .txt, .json'],
   ['export resume.txt --out absent/resume.pdf', 'Could not write'],
   ['export resume.txt --out same-file.txt', 'is an input'],
   ['export emoji.txt --out emoji.pdf', '🚀 (U+1F680)'],
   [`${TAILOR} --accept-all --out ./posting.txt`, 'is an input'],
+  [`${TAILOR} --accept-all --out folder.pdf`, 'it is a folder'],
+  ['tailor emoji.txt --posting posting.txt --accept-all --out emoji.pdf', '🚀 (U+1F680)'],
   [`${TAILOR} --out tailored.pdf`, 'Add --accept-all'],
   [`${TAILOR} --model absent.gguf`, 'no model file'],
   ['serve --port http', '0 to 65535'],

@@ -1,4 +1,5 @@
 #!/usr/bin/env node
+import nodeModule from 'node:module';
 import { InputError } from '@honest-resume/core/errors';
 import { CommanderError } from 'commander';
 import { EXIT } from './exit-codes';
@@ -16,6 +17,9 @@ function report(error: unknown): number {
   tell('Something went wrong in Honest Resume itself. Your files were not changed.', ...details.split('\n'));
   return EXIT.failed;
 }
+
+// From Node 22.8, the code that loads below is compiled once and not at every start.
+(nodeModule as { enableCompileCache?(): unknown }).enableCompileCache?.();
 
 // Node's own code for a crash is 1, which here means that something was made up.
 process.on('uncaughtException', (error) => process.exit(report(error)));

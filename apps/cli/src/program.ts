@@ -1,6 +1,8 @@
 import { DEFAULT_DESIGN, DESIGNS, FORMATS, PAPERS } from '@honest-resume/documents/designs';
+import { DEFAULT_HOST, DEFAULT_PORT } from '@honest-resume/server/address';
 import { Command, InvalidArgumentError, Option } from 'commander';
 import { description, name, version } from '../../../package.json';
+import { EXIT } from './exit-codes';
 import { harmless } from './terminal/print';
 
 const RESUME = 'a PDF, Word, text or JSON Resume file, a photo, or - for standard input';
@@ -9,10 +11,10 @@ const MODEL = 'a GGUF file, a hub name, a server\'s URL, or "none" (default: dow
 
 const EXIT_CODES = `
 Exit codes:
-  0  done
-  1  check found something made up
-  2  the command or an input cannot be used as given
-  3  the work failed`;
+  ${EXIT.done}  done
+  ${EXIT.madeUp}  check found something made up
+  ${EXIT.badInput}  the command or an input cannot be used as given
+  ${EXIT.failed}  the work failed`;
 
 const examples = (...lines: string[]): string =>
   `\nExamples:\n${lines.map((line) => `  ${name} ${line}`).join('\n')}`;
@@ -121,8 +123,8 @@ function addServe(program: Command): void {
     .command('serve')
     .description('run the tailoring server, and with --local the app too')
     .option('--local', 'for one person on this machine: serves the app, and plans are free')
-    .option('--host <host>', 'the address to listen on (default: 127.0.0.1)')
-    .option('--port <port>', 'the port to listen on (default: 4780)', portNumber)
+    .option('--host <host>', `the address to listen on (default: ${DEFAULT_HOST})`)
+    .option('--port <port>', `the port to listen on (default: ${DEFAULT_PORT})`, portNumber)
     .option('--model <model>', MODEL)
     .addHelpText(
       'after',

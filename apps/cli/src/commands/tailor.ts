@@ -1,16 +1,20 @@
+import type { WriteStream } from 'node:tty';
 import type { TailorContent, TailorReply } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
+import type { ParsedResume } from '@honest-resume/core/parsing';
+import type { Target } from '@honest-resume/core/posting';
+import type { Resume } from '@honest-resume/core/resume';
 import { acceptAll, applyChanges, planTailoring, reviewReply } from '@honest-resume/core/tailoring';
+import type { Change, Decisions } from '@honest-resume/core/tailoring';
 import { openModel, tailorLines } from '@honest-resume/server';
 import { EXIT } from '../exit-codes';
 import { loadPosting, loadResume, requireOneStandardInput, STANDARD_STREAM } from '../files/inputs';
 import { openOutput } from '../files/output';
 import type { OutputOptions } from '../files/output';
-import { changeCard, tailoringHeading, tailoringNotes } from '../reports/tailoring-report';
+import { changeCard, tailoringHeading, tailoringNotes, tailoringResult } from '../reports/tailoring-report';
 import { reviewChanges } from '../review';
 import { scoreToday } from '../scoring';
-import { print, styled, tell } from '../terminal/print';
-import type { OutputLine } from '../terminal/print';
+import { print, tell } from '../terminal/print';
 import { withProgress } from '../terminal/progress';
 
 interface TailorOptions extends Partial<OutputOptions> {
@@ -21,7 +25,7 @@ interface TailorOptions extends Partial<OutputOptions> {
   acceptAll?: boolean;
 }
 
-async function wordLines(content: TailorContent, spec?: string): Promise<TailorReply> {
+async function askModel(content: TailorContent, spec?: string): Promise<TailorReply> {
   // A download draws a bar of its own, which a running count would overwrite.
   const model = await withProgress('Opening the model', openModel(spec), { counts: false });
   try {
@@ -39,6 +43,17 @@ function requireTerminal(inputs: string[]): void {
   );
 }
 
+function showAndAccept(changes: Change[], screen: WriteStream): Decisions {
+  print(changes.flatMap(changeCard), screen);
+  return acceptAll(changes, {});
+}
+
+/** Both use the original's layout, so that our clean export is never credited to tailoring. */
+const scoresOf = (original: ParsedResume, tailored: Resume, target: Target) => ({
+  before: scoreToday(original, target).total,
+  after: scoreToday({ ...original, resume: tailored }, target).total,
+});
+
 export async function run(path: string, options: TailorOptions): Promise<void> {
   const { posting, out, hide = [] } = options;
   const inputs = [path, posting];
@@ -46,42 +61,31 @@ export async function run(path: string, options: TailorOptions): Promise<void> {
   requireOneStandardInput(...inputs);
   const output = out === undefined ? undefined : await openOutput({ ...options, out }, inputs);
   if (asksEach) requireTerminal(inputs);
-  const show = (lines: OutputLine[]) =>
-    print(lines, out === STANDARD_STREAM ? process.stderr : process.stdout);
+  const screen = out === STANDARD_STREAM ? process.stderr : process.stdout;
 
-  const { resume, layout } = await loadResume(path);
+  const original = await loadResume(path);
+  const { resume } = original;
   const target = await loadPosting(posting, options.title);
   // Nobody should review every change only to hear that the result cannot be printed.
-  await output?.rehearse(resume);
+  await output?.requirePrintable(resume);
+
   const plan = planTailoring({ resume, target, hiddenWords: hide });
-  const reply = await wordLines(plan.content, options.model);
+  const reply = await askModel(plan.content, options.model);
   if (reply.status !== 'done') {
     tell(reply.message, 'Nothing was saved. With "--model none" you get the edits that need no model.');
     process.exitCode = EXIT.failed;
     return;
   }
-
   const tailoring = reviewReply(plan, reply);
   const { changes } = tailoring;
-  show(tailoringHeading(tailoring, target));
-  if (!asksEach) show(changes.flatMap(changeCard));
+  print(tailoringHeading(tailoring, target), screen);
   const decisions = asksEach
     ? await reviewChanges(changes, process.stdin, process.stderr)
-    : acceptAll(changes, {});
-  const tailored = applyChanges(resume, changes, decisions);
+    : showAndAccept(changes, screen);
 
-  // Both scores use the original's layout, so that our clean export is never credited to tailoring.
-  const [before, after] = [resume, tailored].map(
-    (version) => scoreToday({ resume: version, layout }, target).total,
-  );
-  const accepted = Object.values(decisions).filter((decision) => decision.accepted).length;
-  const unanswered = changes.some((change) => change.question && !decisions[change.id]);
-  show([
-    ...tailoringNotes(tailoring, resume),
-    '',
-    [styled(`Score: ${before} → ${after}`, 'bold'), ` with ${accepted} of ${changes.length} accepted`],
-    ...(unanswered ? ['A change marked "?" is accepted only when you answer it on a terminal.'] : []),
-  ]);
+  const tailored = applyChanges(resume, changes, decisions);
+  print(tailoringNotes(tailoring, resume), screen);
+  print(tailoringResult(changes, decisions, scoresOf(original, tailored, target)), screen);
   if (output) await output.save(tailored);
   else tell('Nothing was saved. Add --out FILE to choose changes and save the result.');
 }

@@ -57,13 +57,19 @@ export async function loadResume(path: string): Promise<ParsedResume> {
   return parsed;
 }
 
-export const loadPosting = (path: string, title?: string): Promise<Target> =>
-  readInput(path, async (bytes) => {
+/** The reader's own advice is for a resume, which may be in forms that a posting may not. */
+async function postingText(bytes: Uint8Array): Promise<string> {
+  try {
     const document = await readDocument(bytes);
-    if (document.kind !== 'text')
-      throw new InputError(
-        'posting-not-text',
-        'Save the posting as plain text, or paste it with "--posting -".',
-      );
-    return readPosting(document.text, { title });
-  });
+    if (document.kind === 'text') return document.text;
+  } catch (error) {
+    if (!(error instanceof InputError) || error.code === 'text-encoding') throw error;
+  }
+  throw new InputError(
+    'posting-not-text',
+    'This is not a posting in plain text. Save its text as a .txt file, or paste it with "--posting -".',
+  );
+}
+
+export const loadPosting = (path: string, title?: string): Promise<Target> =>
+  readInput(path, async (bytes) => readPosting(await postingText(bytes), { title }));

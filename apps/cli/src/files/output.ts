@@ -6,11 +6,11 @@ import { InputError } from '@honest-resume/core/errors';
 import type { Resume } from '@honest-resume/core/resume';
 import { FORMATS, paperForRegion } from '@honest-resume/documents/designs';
 import type { Design, Format, LoadFont, Paper } from '@honest-resume/documents/designs';
-import { writeResume } from '@honest-resume/documents/write';
+import { layOutResume, writeResume } from '@honest-resume/documents/write';
 import { fontPath } from '../assets';
 import { tell } from '../terminal/print';
 import { STANDARD_STREAM } from './inputs';
-import { systemProblem } from './system-problem';
+import { cannot, IS_A_FOLDER, systemProblem } from './system-problem';
 
 export interface OutputOptions {
   out: string;
@@ -34,7 +34,9 @@ function formatOf({ out, format }: OutputOptions): Format {
 /** Compares files, not names, so that a link, another spelling or a redirection is caught too. */
 function isAnInput(existing: Stats, inputs: string[]): boolean {
   return inputs
-    .map((path) => (path === STANDARD_STREAM ? fstatSync(0) : statSync(path, { throwIfNoEntry: false })))
+    .map((path) =>
+      path === STANDARD_STREAM ? fstatSync(process.stdin.fd) : statSync(path, { throwIfNoEntry: false }),
+    )
     .some((input) => input?.dev === existing.dev && input.ino === existing.ino);
 }
 
@@ -46,6 +48,7 @@ async function requireWritable(path: string, inputs: string[]): Promise<void> {
         'overwrites-input',
         `${path} is an input, and is never changed. Give --out another name.`,
       );
+    if (existing?.isDirectory()) throw cannot('write', path, IS_A_FOLDER);
     await access(existing ? path : dirname(path), constants.W_OK);
   } catch (error) {
     throw systemProblem('write', path, error);
@@ -62,12 +65,14 @@ export async function openOutput(options: OutputOptions, inputs: string[]) {
   if (out !== STANDARD_STREAM) await requireWritable(out, inputs);
 
   const loadFont: LoadFont = (id) => readFile(fontPath(id));
-  const render = (resume: Resume) => writeResume(resume, { format, design, paper, loadFont });
+  const page = { design, paper, loadFont };
   return {
-    /** Throws what saving would throw about the resume's text, and writes nothing. */
-    rehearse: render,
+    /** Throws what saving would throw about the resume's text. Only a PDF can lack a character. */
+    async requirePrintable(resume: Resume): Promise<void> {
+      if (format === 'pdf') await layOutResume(resume, page);
+    },
     async save(resume: Resume): Promise<void> {
-      const bytes = await render(resume);
+      const bytes = await writeResume(resume, { ...page, format });
       if (out === STANDARD_STREAM) return void process.stdout.write(bytes);
       await writeFile(out, bytes).catch((error: unknown) => {
         throw systemProblem('write', out, error);

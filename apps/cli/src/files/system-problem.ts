@@ -1,13 +1,15 @@
 import { getSystemErrorMap } from 'node:util';
 import { InputError } from '@honest-resume/core/errors';
 
+type Action = 'read' | 'write';
+
+export const IS_A_FOLDER = 'it is a folder';
+
+export const cannot = (action: Action, path: string, reason: string): InputError =>
+  new InputError(`cannot-${action}`, `Could not ${action} ${path}: ${reason}. Check the path and try again.`);
+
 /** Turns the system's refusal into a message. Any other error is a fault of ours, and is kept as it is. */
-export function systemProblem(action: 'read' | 'write', path: string, error: unknown): unknown {
-  const cause = getSystemErrorMap().get((error as NodeJS.ErrnoException).errno ?? 0);
-  if (!cause) return error;
-  const reason = cause[0] === 'EISDIR' ? 'it is a folder' : cause[1];
-  return new InputError(
-    `cannot-${action}`,
-    `Could not ${action} ${path}: ${reason}. Check the path and try again.`,
-  );
+export function systemProblem(action: Action, path: string, error: unknown): unknown {
+  const [code, reason] = getSystemErrorMap().get((error as NodeJS.ErrnoException).errno ?? 0) ?? [];
+  return reason ? cannot(action, path, code === 'EISDIR' ? IS_A_FOLDER : reason) : error;
 }

@@ -5,13 +5,12 @@ import { counted, section, styled } from '../terminal/print';
 import type { OutputLine } from '../terminal/print';
 
 const BAR_LENGTH = 10;
-const PARTS = Object.keys(PART_WEIGHTS) as Part[];
 
-const TERM_STATES: [TermMatch['state'], string][] = [
-  ['found', 'Found'],
-  ['saidDifferently', 'Said differently'],
-  ['missing', 'Missing'],
-];
+const TERM_STATES: Record<TermMatch['state'], string> = {
+  found: 'Found',
+  saidDifferently: 'Said differently',
+  missing: 'Missing',
+};
 
 function partLine(part: Part, { parts, notes }: Score): OutputLine {
   const filled = Math.round((parts[part] / PART_WEIGHTS[part]) * BAR_LENGTH);
@@ -25,7 +24,7 @@ function partLine(part: Part, { parts, notes }: Score): OutputLine {
 }
 
 const termLines = (matches: TermMatch[]): OutputLine[] =>
-  TERM_STATES.flatMap(([state, name]) => {
+  Object.entries(TERM_STATES).flatMap(([state, name]) => {
     const terms = matches
       .filter((match) => match.state === state)
       .map(({ term }) => term.wordings.join(' or ') + (term.required ? '*' : ''));
@@ -51,19 +50,17 @@ function scoredAgainst({ source, title }: Target): string {
 
 export function scoreReport(score: Score, target: Target): OutputLine[] {
   const anyRequired = score.matches.some(({ term }) => term.required);
-  const reachable = score.bestByRewording > score.total;
   return [
     [styled(`Score: ${score.total} of 100`, 'bold'), ` ${scoredAgainst(target)}`],
-    ...(reachable ? [`Rewording alone can reach ${score.bestByRewording}.`] : []),
     '',
     ...PARTS.map((part) => partLine(part, score)),
     ...section(anyRequired ? 'Key terms (* required)' : 'Key terms', termLines(score.matches)),
     ...PARTS.flatMap((part) => lostInPart(part, score)),
     ...section(
       'Next steps',
-      score.nextSteps.map(({ points, message }) => [
+      score.nextSteps.map(({ points, upTo, message }) => [
         styled(`+${points}`.padStart(5), 'green'),
-        `  ${message}`,
+        `${upTo ? ' at most.' : ''}  ${message}`,
       ]),
     ),
   ];

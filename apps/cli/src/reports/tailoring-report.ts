@@ -2,14 +2,16 @@ import type { Target } from '@honest-resume/core/posting';
 import { linesOf } from '@honest-resume/core/resume';
 import type { Resume } from '@honest-resume/core/resume';
 import { diffWords, withheldNote } from '@honest-resume/core/tailoring';
-import type { Change, Tailoring } from '@honest-resume/core/tailoring';
+import type { Change, Decisions, Tailoring } from '@honest-resume/core/tailoring';
 import { counted, section, styled } from '../terminal/print';
 import type { OutputLine, Piece } from '../terminal/print';
 
 function wordDiff({ before, after }: Change): OutputLine[] {
   const words = diffWords(before, after);
   const side = (own: 'removed' | 'added', mark: (text: string) => Piece) =>
-    words.flatMap(({ text, kind }) => (kind === 'same' ? [text] : kind === own ? [mark(text)] : []));
+    words
+      .filter(({ kind }) => kind === 'same' || kind === own)
+      .map(({ text, kind }) => (kind === own ? mark(text) : text));
   return [
     ...(before ? [['  - ', ...side('removed', (text) => styled(text, 'dim', 'strikethrough'))]] : []),
     ...(after ? [['  + ', ...side('added', (text) => styled(text, 'green', 'underline'))]] : []),
@@ -53,5 +55,19 @@ export function tailoringNotes(
       "Missing skills. Not found in your resume; don't claim it",
       missingSkills.map((skill) => `  ${skill}`),
     ),
+  ];
+}
+
+export function tailoringResult(
+  changes: Change[],
+  decisions: Decisions,
+  { before, after }: { before: number; after: number },
+): OutputLine[] {
+  const accepted = changes.filter(({ id }) => decisions[id]?.accepted).length;
+  const unanswered = changes.some(({ id, question }) => question && !decisions[id]);
+  return [
+    '',
+    [styled(`Score: ${before} → ${after}`, 'bold'), ` with ${accepted} of ${changes.length} accepted`],
+    ...(unanswered ? ['A change marked "?" is accepted only when you answer it on a terminal.'] : []),
   ];
 }
