@@ -1,5 +1,5 @@
 import type { Target } from '@honest-resume/core/posting';
-import { PART_NAMES, PART_WEIGHTS } from '@honest-resume/core/scoring';
+import { PART_NAMES, PART_WEIGHTS, PARTS } from '@honest-resume/core/scoring';
 import type { Deduction, Part, Score, TermMatch } from '@honest-resume/core/scoring';
 import { counted, section, styled } from '../terminal/print';
 import type { OutputLine } from '../terminal/print';

@@ -3,7 +3,7 @@ export type { FigureUnit } from './figure-leads';
 export * from './likely-skills';
 export * from './match';
 export { numberPrompts, type NumberPrompt } from './number-prompts';
-export { PART_NAMES, PART_WEIGHTS } from './parts';
+export { PART_NAMES, PART_WEIGHTS, PARTS } from './parts';
 export { scoreResume, type ScoreInput } from './score';
 export * from './score-types';
 export { defaultTargetTitle, targetForTitle } from './title-target';

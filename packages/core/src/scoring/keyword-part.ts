@@ -98,7 +98,7 @@ function withNoTerms(target: Target, latest: Entry | undefined): PartResult {
   return {
     note: [message, ...editsNote(target)].join(' '),
     losses: [{ points, ...where, message, remedy }],
-    steps: [{ points, place: where.place, message: remedy }],
+    steps: [{ points, upTo: true, place: where.place, message: remedy }],
   };
 }
 

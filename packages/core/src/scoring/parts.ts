@@ -9,6 +9,9 @@ export const PART_WEIGHTS: Record<Part, number> = {
   recency: 10,
 };
 
+/** In the order in which they are shown. */
+export const PARTS = Object.keys(PART_WEIGHTS) as Part[];
+
 export const PART_NAMES: Record<Part, string> = {
   keyword: 'Keyword match',
   parseRisk: 'Parse risk',

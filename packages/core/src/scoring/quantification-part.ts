@@ -25,7 +25,7 @@ function withNothingToCount(resume: Resume, setAside: Statement[]): PartResult {
   return {
     note: message,
     losses: [{ points, ...where, message, remedy }],
-    steps: declined ? [] : [{ points, place: where.place, message: remedy }],
+    steps: declined ? [] : [{ points, upTo: true, place: where.place, message: remedy }],
   };
 }
 

@@ -16,7 +16,7 @@ function withNoDates(resume: Resume): PartResult {
   return {
     note: message,
     losses: [{ points, ...where, message, remedy }],
-    steps: [{ points, place: where.place, message: remedy }],
+    steps: [{ points, upTo: true, place: where.place, message: remedy }],
   };
 }
 
@@ -44,6 +44,6 @@ export function recencyPart(resume: Resume, today: string): PartResult {
   return {
     note,
     losses: [{ points, ...where, message: note, remedy }],
-    steps: entry.endDate ? [] : [{ points, place: where.place, message: remedy }],
+    steps: entry.endDate ? [] : [{ points, upTo: true, place: where.place, message: remedy }],
   };
 }

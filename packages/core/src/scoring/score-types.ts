@@ -43,6 +43,8 @@ export interface TermMatch {
 export interface NextStep {
   part: Part;
   points: number;
+  /** The points are only the most that it can win: that depends on a title, date or bullet not yet given. */
+  upTo?: true;
   message: string;
   place: Place;
 }

@@ -244,6 +244,17 @@ describe('next steps', () => {
     ]);
   });
 
+  const bullets = ['Led 3 audits'];
+  it.each<[string, Part, EntrySketch, Target?]>([
+    ['a target title', 'keyword', { ...dated('2020', 'present'), bullets }, targetForTitle('')],
+    ['bullets', 'quantification', { ...dated('2020', 'present'), bullets: [] }],
+    ['dates', 'recency', { ...dated(null, null), bullets }],
+    ['an end date', 'recency', { ...dated('2020', null), bullets }],
+  ])('promise no sure points for giving %s', (_, part, role, target = posting('Cashier')) => {
+    const { nextSteps } = score({ skills: ['Excel'], roles: [role] }, { target });
+    expect(nextSteps.filter(({ upTo }) => upTo)).toMatchObject([{ part }]);
+  });
+
   it('lead an empty resume to adding work', () => {
     expect(score({ skills: ['Excel'] }).nextSteps[0]).toMatchObject({
       place: { kind: 'no-roles' },
