@@ -1,20 +1,27 @@
+import { MEGABYTE } from '@honest-resume/core/pages';
 import { build } from 'esbuild';
 import { cpSync, existsSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
-import { basename, join } from 'node:path';
-import { APP, expo, ROOT } from './expo';
+import { basename, delimiter, dirname, join, resolve } from 'node:path';
+import { expo } from './expo';
 import { digest, filesIn } from './files';
-import { appPackages, licenseNotices } from './license-notices';
+import { dependenciesOf } from './license-notices';
+import { APP, ROOT } from './paths';
 
 export const WEB_BUILD = join(APP, 'dist');
 
+const SERVICE_WORKER = join(APP, 'service-worker/index.ts');
+const resolveModule = createRequire(import.meta.url).resolve;
+
 const STAMP = '.inputs';
-const APP_FOLDERS = ['src', 'public', 'assets', 'service-worker'].map((name) => `apps/mobile/${name}`);
+const APP_FOLDERS = ['src', 'public', 'assets', 'patches', 'service-worker'].map(
+  (name) => `apps/mobile/${name}`,
+);
 const SOURCE_FOLDERS = [...APP_FOLDERS, 'packages', 'scripts'];
 const NOT_SHIPPED = /\.test\.|\/(testing|fixtures|node_modules)\//;
 
 /** Only the Chinese, Japanese and Korean fonts are larger. The app can go offline before they arrive. */
-const LARGEST_FIRST_FILE = 5 * 1024 * 1024;
+const LARGEST_FIRST_FILE = 5 * MEGABYTE;
 
 /** Workers load these by name. Every browser that runs the app has WebAssembly SIMD, so one core is enough. */
 const RECOGNITION_FILES = [
@@ -40,6 +47,16 @@ function fingerprint(settings: Record<string, string>): string {
   return digest(JSON.stringify([files, inlined.sort()]));
 }
 
+async function serviceWorkerSources(): Promise<string[]> {
+  const { metafile } = await build({
+    entryPoints: [SERVICE_WORKER],
+    bundle: true,
+    write: false,
+    metafile: true,
+  });
+  return Object.keys(metafile.inputs).map((path) => resolve(path));
+}
+
 async function addServiceWorker(folder: string): Promise<void> {
   const files = filesIn(folder).filter((path) => path !== 'metadata.json');
   const isLarge = (path: string) => statSync(join(folder, path)).size > LARGEST_FIRST_FILE;
@@ -47,7 +64,7 @@ async function addServiceWorker(folder: string): Promise<void> {
     .filter((path) => !isLarge(path))
     .map((path) => ({ url: `/${path}`, revision: digest(readFileSync(join(folder, path))) }));
   await build({
-    entryPoints: [join(APP, 'service-worker/index.ts')],
+    entryPoints: [SERVICE_WORKER],
     outfile: join(folder, 'service-worker.js'),
     bundle: true,
     minify: true,
@@ -64,13 +81,17 @@ export async function buildWeb(folder = WEB_BUILD, settings: Record<string, stri
   const inputs = fingerprint(settings);
   if (existsSync(stamp) && readFileSync(stamp, 'utf8') === inputs) return;
   console.error('Building the web app. The first time, this takes a minute or two.');
-  expo(['export', '--platform', 'web', '--output-dir', folder], { env: settings });
-  for (const file of RECOGNITION_FILES)
-    cpSync(createRequire(import.meta.url).resolve(file), join(folder, 'recognition', basename(file)));
-  writeFileSync(
-    join(folder, 'licenses.txt'),
-    licenseNotices([...appPackages(), ...RECOGNITION_FILES.map((file) => `node_modules/${file}`)]),
-  );
+  const recognitionFiles = RECOGNITION_FILES.map((file) => resolveModule(file));
+  // Metro fills in the Licenses screen, and cannot see these. Tesseract's worker holds its dependencies.
+  const beside = [
+    ...recognitionFiles,
+    ...dependenciesOf(dirname(resolveModule('tesseract.js/package.json'))),
+    ...(await serviceWorkerSources()),
+  ];
+  expo(['export', '--platform', 'web', '--output-dir', folder], {
+    env: { ...settings, FILES_BESIDE_BUNDLE: beside.join(delimiter) },
+  });
+  for (const file of recognitionFiles) cpSync(file, join(folder, 'recognition', basename(file)));
   await addServiceWorker(folder);
   writeFileSync(stamp, inputs);
 }

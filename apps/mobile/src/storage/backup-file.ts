@@ -1,6 +1,7 @@
 // A backup is an SQLite database with the app's own tables, followed by its SHA-256.
 // So the migrations that update the app's database also update an old backup.
 import { InputError } from '@honest-resume/core/errors';
+import { MEGABYTE } from '@honest-resume/core/pages';
 import { openDatabase, type Database, type MemoryConnection } from './database';
 import { MIGRATIONS } from './migrations';
 
@@ -11,7 +12,7 @@ export interface BackupTools {
 }
 
 /** A restore holds the file in memory three times over. */
-export const LARGEST_BACKUP = 500 * 1024 * 1024;
+export const LARGEST_BACKUP = 500 * MEGABYTE;
 
 /** "HRes", which SQLite keeps in the file's header beside the version. */
 const APPLICATION_ID = 0x48526573;

@@ -39,6 +39,17 @@ describe('a backup', () => {
     expect(Buffer.from(file).includes('id-of-this-install')).toBe(false);
   });
 
+  it.each(['"quoted" \\ and\nbroken', '["looks like", "JSON"]', '12', 'null', '', '简历 🙂'])(
+    'brings back the note %j as it was',
+    async (note) => {
+      const { db, sqlite } = await deviceWithBackup();
+      sqlite.prepare('UPDATE applications SET note = ?').run(note);
+      const next = await openTestDatabase();
+      await restore(next.db, await writeBackup(db, tools));
+      expect(await listApplications(next.db)).toMatchObject([{ note }]);
+    },
+  );
+
   it('holds no trace of a deleted resume', async () => {
     const { db } = await deviceWithBackup();
     await addResume(db, 'gone', Buffer.from('a secret original'));

@@ -1,7 +1,8 @@
 import { InputError } from '@honest-resume/core/errors';
-import { eq, inArray, isNull } from 'drizzle-orm';
+import { inArray, isNull } from 'drizzle-orm';
 import { packBackup, unpackBackup, type BackupTools } from './backup-file';
 import type { Database } from './database';
+import { insertPacked, packedRow } from './packed-rows';
 import { applications, charges, drafts, resumes, sourceFiles, sources } from './schema';
 
 type Work = Awaited<ReturnType<typeof readWork>>;
@@ -18,29 +19,33 @@ async function readWork(db: Database) {
   const kept = isNull(resumes.deletedAt);
   const resumeIds = db.select({ id: resumes.id }).from(resumes).where(kept);
   const sourceIds = db.select({ id: resumes.sourceId }).from(resumes).where(kept);
-  const rows = await db.batch([
+  const [sourceRows, files, resumeRows, applicationRows, draftRows, chargeRows] = await db.batch([
     db.select().from(sources).where(inArray(sources.id, sourceIds)),
     db.select().from(sourceFiles).where(inArray(sourceFiles.sourceId, sourceIds)),
     db.select().from(resumes).where(kept),
-    db.select().from(applications).where(inArray(applications.resumeId, resumeIds)),
+    db
+      .select({ id: applications.id, packed: packedRow(applications) })
+      .from(applications)
+      .where(inArray(applications.resumeId, resumeIds)),
     db.select().from(drafts).where(inArray(drafts.resumeId, resumeIds)),
-    db.select().from(charges),
+    db.select({ packed: packedRow(charges) }).from(charges),
   ]);
   return {
-    sources: rows[0],
-    files: rows[1],
-    resumes: rows[2],
-    applications: rows[3],
-    drafts: rows[4],
-    charges: rows[5],
+    sources: sourceRows,
+    files,
+    resumes: resumeRows,
+    applications: applicationRows,
+    drafts: draftRows,
+    charges: chargeRows,
   };
 }
 
+const idsOf = (rows: { id: string }[]) => new Set(rows.map(({ id }) => id));
 const versionOf = ({ sourceId, content }: ResumeRow) => sourceId + JSON.stringify(content);
 
 /** A resume that has changed since the backup stays as it is, and the backup's version becomes a copy. */
 function missingResumes(backedUp: ResumeRow[], here: ResumeRow[], newId: () => string): ResumeRow[] {
-  const ids = new Set(here.map(({ id }) => id));
+  const ids = idsOf(here);
   const versions = new Set(here.map(versionOf));
   return backedUp.flatMap((resume) => {
     if (!ids.has(resume.id)) return [resume];
@@ -50,41 +55,42 @@ function missingResumes(backedUp: ResumeRow[], here: ResumeRow[], newId: () => s
   });
 }
 
-const ROWS_A_STATEMENT = 40;
-
-/** Each statement is several trips to SQLite's own thread, which cost more than the rows that it carries. */
-const inGroups = <Row>(rows: Row[]): Row[][] =>
-  Array.from({ length: Math.ceil(rows.length / ROWS_A_STATEMENT) }, (_, group) =>
-    rows.slice(group * ROWS_A_STATEMENT, (group + 1) * ROWS_A_STATEMENT),
-  );
-
-/** Adds what the database lacks, in one transaction, and overwrites nothing. So a count of charges can only rise. */
-async function addWork(db: Database, work: Work, newId: () => string): Promise<Restored> {
+/** The part of some work that the database lacks, and the resumes in it that were deleted here. */
+async function findMissing(db: Database, work: Work, newId: () => string) {
   const [resumesHere, sourcesHere, applicationsHere] = await db.batch([
     db.select().from(resumes),
     db.select({ id: sources.id }).from(sources),
     db.select({ id: applications.id }).from(applications),
   ]);
-  const known = new Set([...sourcesHere, ...applicationsHere].map(({ id }) => id));
-  const backedUp = new Set(work.resumes.map(({ id }) => id));
-  const undeleted = resumesHere.filter(({ id, deletedAt }) => deletedAt && backedUp.has(id));
-  const staying = resumesHere.filter(({ deletedAt }) => !deletedAt);
-  const newResumes = missingResumes(work.resumes, [...staying, ...undeleted], newId);
-  const newApplications = work.applications.filter(({ id }) => !known.has(id));
+  const knownSources = idsOf(sourcesHere);
+  const knownApplications = idsOf(applicationsHere);
+  const backedUp = idsOf(work.resumes);
+  const kept = resumesHere.filter(({ id, deletedAt }) => !deletedAt || backedUp.has(id));
+  return {
+    sources: work.sources.filter(({ id }) => !knownSources.has(id)),
+    files: work.files.filter(({ sourceId }) => !knownSources.has(sourceId)),
+    resumes: missingResumes(work.resumes, kept, newId),
+    deletedIds: kept.filter(({ deletedAt }) => deletedAt).map(({ id }) => id),
+    applications: work.applications.filter(({ id }) => !knownApplications.has(id)),
+  };
+}
 
-  const [first, ...rest] = [
-    ...work.sources.filter(({ id }) => !known.has(id)).map((row) => db.insert(sources).values(row)),
-    ...work.files
-      .filter(({ sourceId }) => !known.has(sourceId))
-      .map((row) => db.insert(sourceFiles).values(row)),
-    ...undeleted.map(({ id }) => db.update(resumes).set({ deletedAt: null }).where(eq(resumes.id, id))),
-    ...newResumes.map((row) => db.insert(resumes).values(row)),
-    ...inGroups(newApplications).map((rows) => db.insert(applications).values(rows)),
+/** Adds what the database lacks, in one transaction, and overwrites nothing. So a count of charges can only rise. */
+async function addWork(db: Database, work: Work, newId: () => string): Promise<Restored> {
+  const missing = await findMissing(db, work, newId);
+  await db.batch([
+    db.update(resumes).set({ deletedAt: null }).where(inArray(resumes.id, missing.deletedIds)),
+    ...missing.sources.map((row) => db.insert(sources).values(row)),
+    ...missing.files.map((row) => db.insert(sourceFiles).values(row)),
+    ...missing.resumes.map((row) => db.insert(resumes).values(row)),
     ...work.drafts.map((row) => db.insert(drafts).values(row).onConflictDoNothing()),
-    ...inGroups(work.charges).map((rows) => db.insert(charges).values(rows).onConflictDoNothing()),
-  ];
-  if (first) await db.batch([first, ...rest]);
-  return { resumes: newResumes.length + undeleted.length, applications: newApplications.length };
+    insertPacked(db, applications, missing.applications),
+    insertPacked(db, charges, work.charges).onConflictDoNothing(),
+  ]);
+  return {
+    resumes: missing.resumes.length + missing.deletedIds.length,
+    applications: missing.applications.length,
+  };
 }
 
 export async function writeBackup(db: Database, tools: BackupTools): Promise<Uint8Array> {
