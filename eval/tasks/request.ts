@@ -15,7 +15,8 @@ function targetOf(posting: string): Target {
 
 export function answer({ text, posting }: { text: string; posting: string }) {
   const { resume } = parsePasted(text);
-  return {
-    body: planTailoring({ resume, target: targetOf(posting), hiddenWords: [], everyBullet: true }).content,
-  };
+  const input = { resume, target: targetOf(posting), hiddenWords: [] };
+  // Every bullet is sent, so that masking is measured wherever a private detail is.
+  const { content } = planTailoring(input, ({ drafts }) => drafts.filter(({ isWork }) => isWork));
+  return { body: content };
 }

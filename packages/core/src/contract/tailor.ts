@@ -3,9 +3,18 @@ import { z } from 'zod';
 /** The server answers within this long of a request's arrival, and the app waits no longer. */
 export const TAILORING_DEADLINE_MS = 45_000;
 
-export const REQUEST_LIMITS = { bullets: 400, bulletLength: 5_000, postingLength: 20_000, bytes: 1_000_000 };
+export const REQUEST_LIMITS = {
+  bullets: 400,
+  bulletLength: 5_000,
+  roleTitles: 100,
+  skills: 500,
+  /** Of a title, a skill or a term. */
+  nameLength: 300,
+  postingLength: 20_000,
+  bytes: 1_000_000,
+};
 
-const shortText = z.string().max(300);
+const shortText = z.string().max(REQUEST_LIMITS.nameLength);
 
 export const tailorBulletSchema = z.object({
   id: z.string().min(1).max(40),
@@ -22,8 +31,8 @@ export const tailorRequestSchema = z.object({
     .min(1)
     .max(REQUEST_LIMITS.bullets)
     .refine((bullets) => new Set(bullets.map(({ id }) => id)).size === bullets.length, 'Ids must differ'),
-  roleTitles: z.array(shortText).max(100),
-  skills: z.array(shortText).max(500),
+  roleTitles: z.array(shortText).max(REQUEST_LIMITS.roleTitles),
+  skills: z.array(shortText).max(REQUEST_LIMITS.skills),
   /** The title on the first line, then one key term a line. */
   posting: z.string().max(REQUEST_LIMITS.postingLength),
 });

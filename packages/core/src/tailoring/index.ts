@@ -1,5 +1,8 @@
-export { acceptAll, applyChanges, diffWords, isChargeable, type DiffPart } from './apply';
+export { acceptAll, applyChanges } from './apply';
+export { isChargeable } from './changes';
+export { diffWords, type DiffPart } from './diff-words';
 export { planTailoring, type Plan } from './plan';
+export { reachByRewording } from './reach';
 export { reviewReply } from './review-reply';
 export { addSkillLine, draftSkillLine, type SkillDraft } from './skill-lines';
 export * from './tailoring-types';

@@ -1,9 +1,9 @@
-import { shareKept } from '../honesty';
+import { addedRepeats, shareKept } from '../honesty';
 import { findTerms } from '../vocabulary';
-import { isContent, wordsOf, type Word } from '../vocabulary/wording';
+import { wordsOf, type Word } from '../vocabulary/wording';
 import type { Draft } from './drafts';
-import { hasWording } from './keywords/bring-in';
-import { replaced, tenseOf } from './sentence-edits';
+import { hasWording, inMidSentence } from './keywords/wording';
+import { mainTenseOf, replaced } from './sentence-edits';
 
 /** Tightening drops padding. Past this, it drops what the person did. */
 const LEAST_KEPT = 0.85;
@@ -14,30 +14,58 @@ export function asLine(rewrite: string, original: string): string {
   return replaced(original, [{ start: 0, end: original.length, text }]);
 }
 
-/** How many of a sentence's telling words say an earlier one again: "site inspections to inspect". */
-function repeatsIn(words: Word[]): number {
-  const stems = words.filter(isContent).map(({ stem }) => stem);
-  return stems.length - new Set(stems).size;
+/** "Cut" and "set" fit any tense. */
+function changesTense(ruled: Word[], written: Word[]): boolean {
+  const [ownTense, tense] = [mainTenseOf(ruled), mainTenseOf(written)];
+  return !!ownTense && (tense ? tense !== ownTense : !written[0]?.main);
 }
 
-/** Whether an honest rewrite is better than what the rules made of the sentence. A tie goes to the rules. */
-export function isImprovement(rewrite: string, { before, after, wanted, isWork }: Draft): boolean {
-  const [words, ruled] = [wordsOf(rewrite), wordsOf(after)];
-  const [tense, ownTense] = [tenseOf(words), tenseOf(ruled)];
-  if (
-    (ownTense && tense !== ownTense && !(words[0]?.main && !tense)) ||
-    shareKept(before, rewrite) < LEAST_KEPT
-  )
-    return false;
-  // A certificate or a skill is not something that the person did.
-  if (!isWork && tense && words[0]?.stem !== ruled[0]?.stem) return false;
-  if (repeatsIn(words) > repeatsIn(ruled)) return false;
-  if (wanted.some((wording) => hasWording(after, wording) && !hasWording(rewrite, wording))) return false;
-  // Recruiters search for the user's own word too: "venipuncture" as well as "phlebotomy", and "UX".
-  if (findTerms(after).some(({ start, end }) => !hasWording(rewrite, after.slice(start, end)))) return false;
-  if (ruled.some(({ text }) => /^[A-Z]{2,}/.test(text) && !rewrite.includes(text))) return false;
-  return (
-    wanted.some((wording) => hasWording(rewrite, wording) && !hasWording(after, wording)) ||
-    words.length < ruled.length
+/** A certificate or a skill is not something that the person did. */
+const gainsDeed = (ruled: Word[], written: Word[]): boolean =>
+  !!mainTenseOf(written) && written[0]?.stem !== ruled[0]?.stem;
+
+/** "Work up quantities" is not "for work quantities": there the line's verb is left over as a noun. */
+function strandsVerb({ before, wanted }: Draft, written: Word[]): boolean {
+  const said = wordsOf(before);
+  const asNouns = [...said.filter(({ verb }) => !verb), ...wanted.flatMap(wordsOf)].map(({ key }) => key);
+  return said.some(
+    ({ main, lower, key }) =>
+      main && !asNouns.includes(key) && written.some((word) => word.lower === lower && !word.verb),
   );
+}
+
+/** Recruiters search for the user's own word too: "venipuncture" as well as "phlebotomy", and "UX". */
+const dropsName = (ruled: string, rewrite: string): boolean =>
+  findTerms(ruled).some(({ start, end }) => !hasWording(rewrite, ruled.slice(start, end))) ||
+  wordsOf(ruled).some(({ text }) => /^[A-Z]{2,}/.test(text) && !rewrite.includes(text));
+
+function readsWorse(draft: Draft, rewrite: string): boolean {
+  const [ruled, written] = [wordsOf(draft.after), wordsOf(rewrite)];
+  return (
+    changesTense(ruled, written) ||
+    (!draft.isWork && gainsDeed(ruled, written)) ||
+    strandsVerb(draft, written) ||
+    addedRepeats(ruled, written).length > 0 ||
+    dropsName(draft.after, rewrite) ||
+    shareKept(draft.before, rewrite) < LEAST_KEPT
+  );
+}
+
+/** Takes an honest rewrite if it gains a term or saves words, and reads no worse. A tie goes to the rules. */
+export function withModelWording(draft: Draft, rewrite: string): Draft {
+  const won = draft.wanted.filter((wording) => hasWording(rewrite, wording));
+  const gainsTerm = won.some((wording) => !hasWording(draft.after, wording));
+  const isShorter = wordsOf(rewrite).length < wordsOf(draft.after).length;
+  if (!(gainsTerm || isShorter) || readsWorse(draft, rewrite)) return draft;
+  const quoted = won.map((wording) => `“${inMidSentence(wording)}”`).join(' and ');
+  const edit: Draft['edits'][number] = won.length
+    ? { aim: 'keyTerm', does: `Uses the posting’s wording ${quoted}.` }
+    : { aim: 'clarity', does: 'Says the same in fewer words.' };
+  return { ...draft, after: rewrite, edits: [edit] };
+}
+
+/** Takes a rewrite that the user must confirm. */
+export function withQuestion(draft: Draft, rewrite: string, question: string): Draft {
+  const does = 'Names a skill from elsewhere in your resume, if it is the one you used here.';
+  return { ...draft, after: rewrite, question, edits: [{ aim: 'keyTerm', does }] };
 }

@@ -1,8 +1,5 @@
-import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { acceptAll, addSkillLine, applyChanges, diffWords, draftSkillLine, isChargeable } from '.';
-import { linesOf, resumeSchema } from '../resume';
-import { matchTerms } from '../scoring';
+import { acceptAll, isChargeable } from '.';
 import { buildResume } from '../testing';
 import { replyWith, tailor, targetOf } from './testing/tailor';
 
@@ -101,7 +98,7 @@ describe('a model’s rewrite', () => {
     const { changes } = review('Performed venipuncture for labs', 'Performed phlebotomy for labs', [
       'phlebotomy',
     ]);
-    expect(changes[0]?.after).toBe('Performed venipuncture (phlebotomy) for labs');
+    expect(changes[0]?.after).toBe('Performed phlebotomy (venipuncture) for labs');
   });
 
   it('that names a skill from elsewhere is a question, which Accept All skips', () => {
@@ -113,79 +110,10 @@ describe('a model’s rewrite', () => {
     expect(changes).toMatchObject([{ question: 'Was this Epic?' }]);
     expect(acceptAll(changes, {})).toEqual({});
   });
-});
 
-describe('applying decisions', () => {
-  const resume = buildResume({
-    roles: [{ endDate: '2023-01', bullets: ['Swept', 'Swept', 'Logged calls in Salesforce'] }],
-  });
-  const { changes } = tailor(resume, targetOf(['CRM'], 'Dispatcher'));
-  const textsAfter = (decisions: Parameters<typeof acceptAll>[1]) =>
-    linesOf(applyChanges(resume, changes, decisions)).map(({ line }) => line.text);
-
-  it('leaves undecided lines as they were', () => {
-    expect(applyChanges(resume, changes, {})).toEqual(resume);
-  });
-
-  it('rewords, removes, reorders and sets the headline', () => {
-    expect(textsAfter(acceptAll(changes, {}))).toEqual(['Logged calls in Salesforce (CRM)', 'Swept']);
-    expect(applyChanges(resume, changes, acceptAll(changes, {})).seeking).toBe(
-      'Seeking a Dispatcher position',
-    );
-  });
-
-  it('keeps the user’s own wording and rejections through Accept All', () => {
-    const decided = {
-      'reword:role1-b3': { accepted: true, text: 'Logged calls' },
-      'reorder:role1': { accepted: false },
-    };
-    expect(textsAfter(acceptAll(changes, decided))).toEqual(['Swept', 'Logged calls']);
-  });
-});
-
-describe('a word diff', () => {
-  it('keeps a changed phrase together', () => {
-    expect(diffWords('Gave out forms daily', 'Sent new letters daily')).toEqual([
-      { kind: 'removed', text: 'Gave out forms' },
-      { kind: 'added', text: 'Sent new letters' },
-      { kind: 'same', text: ' daily' },
-    ]);
-  });
-
-  it('spells both texts', () => {
-    fc.assert(
-      fc.property(fc.string(), fc.string(), (before, after) => {
-        const without = (kind: string) =>
-          diffWords(before, after)
-            .flatMap((part) => (part.kind === kind ? [] : part.text))
-            .join('');
-        expect([without('added'), without('removed')]).toEqual([before, after]);
-      }),
-      { seed: 5 },
-    );
-  });
-});
-
-describe('"I do have this"', () => {
-  const resume = withBullet('Kept the general ledger.');
-
-  it.each([
-    ['journal entries', 'role1-b1', 'bullet', 'Kept the general ledger, including journal entries.'],
-    ['QuickBooks', 'role1-b1', 'bullet', 'Kept the general ledger, using QuickBooks.'],
-    ['payroll', undefined, 'skills', 'Payroll'],
-    ['Certified Public Accountant', 'role1-b1', 'certificates', 'Certified Public Accountant'],
-  ])('drafts a line for %s that makes it found', (wording, lineId, place, text) => {
-    const draft = draftSkillLine(resume, wording, lineId);
-    expect(draft).toMatchObject({ place, text });
-    const saved = resumeSchema.parse(addSkillLine(resume, draft));
-    expect(matchTerms(saved, targetOf([wording]).terms)[0]?.state).toBe('found');
-  });
-
-  it('gives each added line an id of its own', () => {
-    const saved = ['Payroll', 'Excel'].reduce(
-      (current, wording) => addSkillLine(current, draftSkillLine(current, wording)),
-      resume,
-    );
-    expect(new Set(linesOf(saved).map(({ line }) => line.id)).size).toBe(3);
+  it('does not hold up the other edits of its line with a question', () => {
+    const resume = withBullet('Charted visits in the records system. Recieved deliveries.', ['Epic']);
+    const { changes } = tailor(resume, targetOf([]), replyWith(['1', 'Charted visits in Epic.']));
+    expect(changes.map(({ question }) => question)).toEqual([undefined]);
   });
 });

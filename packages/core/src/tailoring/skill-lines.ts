@@ -7,7 +7,7 @@ import {
   type Resume,
   type Section,
 } from '../resume';
-import { termMeantBy } from '../vocabulary';
+import { termMeantBy, type TermKind } from '../vocabulary';
 import { inMidSentence } from './keywords/wording';
 import { capitalized } from './sentence-edits';
 
@@ -16,26 +16,21 @@ export type SkillDraft = { text: string } & (
   { place: 'bullet'; lineId: string } | { place: 'skills' | 'certificates' }
 );
 
+/** What joins a skill to a bullet, without repeating a word that the bullet has. */
+function linkFor(kind: TermKind | undefined, bullet: string): string {
+  if (kind === 'tool' || kind === 'method') return /\busing\b/.test(bullet) ? 'with' : 'using';
+  return /\bincluding\b/.test(bullet) ? 'as well as' : 'including';
+}
+
 /** Extends the bullet that made the skill likely; without one, lists the skill by itself. */
 export function draftSkillLine(resume: Resume, wording: string, lineId?: string): SkillDraft {
   const kind = termMeantBy(wording)?.kind;
   const name = inMidSentence(wording);
   const bullet = bulletsOf(resume).find(({ line }) => line.id === lineId)?.line;
   if (!bullet || kind === 'licence' || kind === 'language')
-    return {
-      place: kind === 'licence' ? 'certificates' : 'skills',
-      text: /^\p{Ll}+\p{Lu}/u.test(name) ? name : capitalized(name),
-    };
+    return { place: kind === 'licence' ? 'certificates' : 'skills', text: capitalized(name) };
   const [, body = '', stop = ''] = /^(.*?)(\.?)$/s.exec(bullet.text.trim()) ?? [];
-  const link =
-    kind === 'tool' || kind === 'method'
-      ? /\busing\b/.test(body)
-        ? ', with'
-        : ', using'
-      : /\bincluding\b/.test(body)
-        ? ', as well as'
-        : ', including';
-  return { place: 'bullet', lineId: bullet.id, text: `${body}${link} ${name}${stop}` };
+  return { place: 'bullet', lineId: bullet.id, text: `${body}, ${linkFor(kind, body)} ${name}${stop}` };
 }
 
 function idMaker(resume: Resume): () => string {

@@ -9,6 +9,8 @@ interface Suggestion {
   after: string;
   /** Set where the user must confirm a fact first. Accept All skips it. */
   question?: string;
+  /** Set where all that it does is bring in a term that does not score. */
+  isExtra?: true;
 }
 
 export type Change = Suggestion &

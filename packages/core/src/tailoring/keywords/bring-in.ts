@@ -1,27 +1,34 @@
 import { findWording } from '../../vocabulary';
-import { verbOf, wordsOf, type VerbForm, type Word } from '../../vocabulary/wording';
-import { replaced, tenseOf, type Edit } from '../sentence-edits';
-import { deedAsTerm, phrasalAsNoun, verbAsNoun } from './by-deed';
-import { joinNouns, nameBeside, reorderNouns, swapName } from './by-name';
-import {
-  followWithTerm,
-  leadFirstDeed,
-  leadWithCommand,
-  leadWithTerm,
-  nameTheObject,
-  termForObject,
-} from './frames';
-import { textOf, type Site } from './site';
-import { readWording } from './wording';
+import { verbOf, wordsOf, type Word } from '../../vocabulary/wording';
+import type { Draft } from '../drafts';
+import { mainTenseOf, replaced, type Edit } from '../sentence-edits';
+import { nameTheKind } from './by-kind';
+import { joinNouns, keepJargon, pairAcronym, reorderNouns, swapName } from './by-name';
+import { deedAsTerm } from './for-deed';
+import { phrasalAsNoun, termForCount, verbAsNoun } from './for-verb';
+import { leadWithCommand, leadWithTerm, nameTheObject } from './frames';
+import { labelLine } from './label';
+import { ownText, type Site, type Way } from './site';
+import { hasWording, readWording } from './wording';
 
 /** These change a word or two. */
-const SMALL_WAYS = [swapName, nameBeside, reorderNouns, joinNouns, verbAsNoun, phrasalAsNoun, deedAsTerm];
-/** These build on to the sentence, which can bear only one of them. */
-const FRAMES = [nameTheObject, termForObject, leadWithTerm, followWithTerm, leadFirstDeed];
+const IN_PLACE = [
+  pairAcronym,
+  keepJargon,
+  swapName,
+  reorderNouns,
+  joinNouns,
+  nameTheKind,
+  verbAsNoun,
+  phrasalAsNoun,
+  deedAsTerm,
+];
+/** These build on to the sentence. */
+const FRAMES = [nameTheObject, termForCount, leadWithTerm, leadWithCommand];
 
 const LONGEST_FRAMED = 36;
 
-/** Bullets that an import ran together have no grammar to build on. */
+/** Bullets that an import ran together have no grammar to build on: "Filed claims Answered phones". */
 const isRunOn = (words: Word[]): boolean =>
   words.length > LONGEST_FRAMED ||
   words.some(
@@ -33,37 +40,37 @@ const isRunOn = (words: Word[]): boolean =>
       /^\p{Ll}/u.test(words[index + 1]?.text ?? ''),
   );
 
-export const hasWording = (text: string, wording: string): boolean =>
-  findWording(text, wording)?.how === 'literal';
+function siteOf({ after: sentence, usualTense }: Draft, postingWording: string): Site | undefined {
+  const showing = findWording(sentence, postingWording);
+  if (!showing || showing.how === 'literal') return undefined;
+  const words = wordsOf(sentence);
+  const shown = words.filter(({ start, end }) => start < showing.end && showing.start < end);
+  const [first, last, wording] = [shown[0], shown.at(-1), readWording(postingWording)];
+  if (!first || !last || !wording) return undefined;
+  const tense = mainTenseOf([first, ...words]) ?? usualTense;
+  return { sentence, words, first, last, how: showing.how, wording, tense };
+}
+
+/** How a term may be worded: in the place of the line's own words, built on to them, or as a label before them. */
+export const MANNERS = ['inPlace', 'frame', 'label'] as const;
+export type Manner = (typeof MANNERS)[number];
+
+function waysOf(manner: Manner, { after, isWork, isWholeLine }: Draft): Way[] {
+  if (manner === 'inPlace') return IN_PLACE;
+  if (isRunOn(wordsOf(after))) return [];
+  if (manner === 'frame') return FRAMES;
+  return isWork && isWholeLine ? [labelLine] : [];
+}
 
 /** Rewordings that put the posting's wording where the sentence shows it, most natural first. */
-export function waysToBringIn(sentence: string, postingWording: string, usualTense: VerbForm): Edit[] {
-  const showing = findWording(sentence, postingWording);
-  const words = wordsOf(sentence);
-  const shown = words.filter(({ start, end }) => showing && start < showing.end && showing.start < end);
-  const [first, last] = [shown[0], shown.at(-1)];
-  if (!showing || showing.how === 'literal' || !first || !last) return [];
-  const wording = readWording(postingWording);
-  // "Computer skills" can head a list, but has no place in a sentence.
-  if (
-    shown.length < words.length &&
-    /\b(skills?|literacy|proficiency|experience|knowledge)$/.test(wording.text) &&
-    wording.term?.kind !== 'knowledge' &&
-    showing.how === 'narrower'
-  )
-    return [];
-  // A command, such as "arrange travel", can only open a sentence.
-  const isCommand = wording.shape === 'deed' && !wording.words[0]?.lower.endsWith('ing');
-  const frames = isRunOn(words) ? [] : isCommand ? [leadWithCommand] : FRAMES;
-  const tense = tenseOf([first, ...words]) ?? usualTense;
-  const site: Site = { sentence, words, first, last, how: showing.how, wording, tense };
-  const does = `Uses the posting’s wording “${wording.text}” for “${textOf(site, first, last)}”.`;
-  return [...(isCommand ? [] : SMALL_WAYS), ...frames]
-    .flatMap((way): Edit[] => {
-      const replacements = way(site);
-      return replacements
-        ? [{ text: replaced(sentence, replacements), does, isFrame: frames.includes(way) }]
-        : [];
-    })
-    .filter(({ text }) => hasWording(text, postingWording));
+export function waysToBringIn(draft: Draft, postingWording: string, manner: Manner): Edit[] {
+  const site = siteOf(draft, postingWording);
+  if (!site) return [];
+  const does = `Uses the posting’s wording “${site.wording.text}” for “${ownText(site)}”.`;
+  return waysOf(manner, draft).flatMap((way) => {
+    const replacements = way(site);
+    const text = replacements && replaced(site.sentence, replacements);
+    const addsPhrase = manner !== 'inPlace' || way === nameTheKind;
+    return text && hasWording(text, postingWording) ? [{ text, does, addsPhrase }] : [];
+  });
 }

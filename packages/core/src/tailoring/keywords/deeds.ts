@@ -1,14 +1,14 @@
+import { wordSet } from '../../text';
 import { conjugate, isContent, isDeterminer, limitsOf, type Word } from '../../vocabulary/wording';
-import type { Replacement } from '../sentence-edits';
 import type { Site } from './site';
 
 /** After one of these, the words before cannot be taken for the verb's whole object. */
-export const RUNS_ON = /^(and|or|of|that|which|who|into|from|how|what|up|out|running)$/;
+export const RUNS_ON = wordSet('and or of that which who into from how what up out running');
 
-export const opening = ({ wording, tense }: Site): string => conjugate(wording.verb, tense);
-export const swap = (word: Word, text: string): Replacement => ({ start: word.start, end: word.end, text });
+/** The verb that the wording takes, in the sentence's tense. */
+export const verbForWording = ({ wording, tense }: Site): string => conjugate(wording.verb, tense);
 
-/** The main verbs of the showing's clause, if the person plainly did the deed themselves. */
+/** The main verbs of the site's clause, if the term is work and the person plainly did the deed themselves. */
 export function ownVerbs({ words, first, wording }: Site): Word[] {
   const verbs = words.filter((word) => word.main && word.clause === first.clause);
   const [lead] = verbs;
@@ -23,8 +23,8 @@ export function ownVerbs({ words, first, wording }: Site): Word[] {
   return !isLimited && isPlain && !isJoined && !lead.verb?.forms.includes('gerund') ? verbs : [];
 }
 
-/** The link that a noun needs before what was its verb's object, such as "the accounts" or "about 80 claims". */
-export function linkBefore({ words }: Site, next: Word, link: string): string {
-  const isRoughCount = /^(about|around|over)$/.test(next.key) && /^\d/.test(words[next.index + 1]?.key ?? '');
-  return isContent(next) || isDeterminer(next) || isRoughCount ? ` ${link}` : '';
+/** Whether a word starts a verb's direct object, such as "the accounts" or "about 80 claims". */
+export function startsObject(word: Word, words: Word[]): boolean {
+  const isRoughCount = /^(about|around|over)$/.test(word.key) && /^\d/.test(words[word.index + 1]?.key ?? '');
+  return (isContent(word) && !word.lower.endsWith('ly')) || isDeterminer(word) || isRoughCount;
 }

@@ -1,6 +1,6 @@
-import type { Showing } from '../../vocabulary';
+import { lookUp, type Showing } from '../../vocabulary';
 import { isContent, verbOf, type VerbForm, type Word } from '../../vocabulary/wording';
-import { articleFor, type Replacement } from '../sentence-edits';
+import { articleFor, swap, type Replacement } from '../sentence-edits';
 import type { Wording } from './wording';
 
 /** A sentence, and the words in it that show a term of the posting. */
@@ -17,45 +17,43 @@ export interface Site {
 /** One way to word a term into a sentence; undefined where it would not read well. */
 export type Way = (site: Site) => Replacement[] | undefined;
 
-export const textOf = ({ sentence }: Site, first: Word, last: Word): string =>
-  sentence.slice(first.start, last.end);
+export const ownText = ({ sentence, first, last }: Site): string => sentence.slice(first.start, last.end);
 
-export const insert = (at: number, text: string): Replacement => ({ start: at, end: at, text });
+export const ownWords = ({ words, first, last }: Site): Word[] => words.slice(first.index, last.index + 1);
 
-/** Puts a phrase in the place of some words, and mends an "a" or "an" before them. */
-export function putInPlace({ words }: Site, first: Word, last: Word, text: string): Replacement[] {
+/** Puts a phrase in the place of the site's words, and mends an "a" or "an" before them. */
+export function putInPlace({ words, first, last }: Site, text: string): Replacement[] {
   const previous = words[first.index - 1];
-  const article =
-    previous && /^an?$/.test(previous.lower)
-      ? [{ start: previous.start, end: previous.end, text: articleFor(text) }]
-      : [];
+  const article = previous && /^an?$/.test(previous.lower) ? [swap(previous, articleFor(text))] : [];
   return [...article, { start: first.start, end: last.end, text }];
 }
 
-const WHEN = /ly$|^(twice|once|using|today|overnight|ahead|early|late|near)$/;
+/** Whether the term is shown by a tool that is a kind of it, as electronic medical records are by Epic. */
+export const isShownByTool = (site: Site): boolean =>
+  site.how === 'narrower' && lookUp(ownText(site))?.kind === 'tool';
 
-/** The last word of the noun phrase, or list of them, that runs on from a word. */
-export function endOfPhrase({ words }: Pick<Site, 'words'>, from: Word): Word {
-  let last = from;
-  for (const word of words.slice(from.index + 1)) {
-    if (word.verb || /[;:.()]|\s[-–—]/.test(word.gap) || WHEN.test(word.lower)) break;
-    if (isContent(word)) last = word;
-    else if (!/^(and|or)$/.test(word.key)) break;
-  }
-  return last;
+export const isInBrackets = ({ sentence, first }: Site): boolean =>
+  /\([^)]*$/.test(sentence.slice(0, first.start));
+
+/** Whether the site's words are part of a longer one, as in "Office/Outlook" and "SQL-based". */
+export const isJoinedOn = ({ sentence, first, last }: Site): boolean =>
+  /\p{L}[-/]$/u.test(sentence.slice(0, first.start)) ||
+  /^(?:[-/]\p{L}|\.\p{Ll})/u.test(sentence.slice(last.end));
+
+/** Whether the site's words are all that there is, as in a list of skills. */
+export const isAlone = (site: Site): boolean => ownWords(site).length === site.words.length;
+
+/** Whether "a" or "each" stands before the site's words, with at most adjectives between. */
+export function isOneThing({ words, first }: Site): boolean {
+  const opener = words.findLast((word) => word.index < first.index && (!isContent(word) || !!word.verb));
+  return /^(an?|each|every|one)$/.test(opener?.lower ?? '');
 }
 
-/** Whether brackets put round or after these words would nest, collide or split a word. */
-export const isBracketed = ({ sentence }: Site, first: Word, last: Word): boolean =>
-  /\([^)]*$|\p{L}[-/]$/u.test(sentence.slice(0, first.start)) ||
-  /^(?:\s*\(|[-/]\p{L})/u.test(sentence.slice(last.end));
-
-/** Whether the wording has this word, in any form. */
+/** Whether the wording has this word, in any form, or a longer word for it: "medication" for "med". */
 export const isInWording = ({ wording }: Site, word: Word): boolean =>
   wording.words.some(
     ({ stem, key }) =>
       stem === word.stem ||
-      verbOf(key)?.base === (word.verb?.base ?? '') ||
-      (word.key.length > 2 && !word.verb && key.startsWith(word.key)) ||
+      (word.verb ? verbOf(key)?.base === word.verb.base : word.key.length > 2 && key.startsWith(word.key)) ||
       `${key}site` === word.key,
   );

@@ -1,5 +1,5 @@
-import { wordSet } from '../../text';
-import { termMeantBy, type Term } from '../../vocabulary';
+import { isPlural, wordSet } from '../../text';
+import { findWording, lookUp, termMeantBy, type Term } from '../../vocabulary';
 import { isOrdinaryWord, wordsOf, type Word } from '../../vocabulary/wording';
 
 /** A posting's wording, with the grammar needed to fit it into a sentence. */
@@ -8,9 +8,10 @@ export interface Wording {
   text: string;
   words: Word[];
   term: Term | undefined;
-  isPlural: boolean;
-  /** Work that one does ("onboarding"), a thing ("vital signs"), or a verb's phrase ("drawing blood"). */
-  shape: 'work' | 'thing' | 'deed';
+  /** The word that the others describe. */
+  head: Word;
+  /** "Onboarding" is work, "vital signs" a thing, "drawing blood" a deed and "arrange travel" a command. */
+  shape: 'work' | 'thing' | 'deed' | 'command';
   /** The verb that goes with it: one provides care, performs inspections and handles the rest. */
   verb: string;
 }
@@ -26,19 +27,32 @@ const CONDUCTED = wordSet('research outreach investigation interview visit demon
 /** Plurals that name what a deed makes, or each time that it is done: one prepares estimates and performs matches. */
 const PREPARED = wordSet('estimate forecast projection calculation');
 const REPEATED = wordSet('match overhaul upgrade');
-const ONLY_VERBS = wordSet('provide perform conduct manage create maintain develop prepare ensure operate');
+const ONLY_VERBS = wordSet(
+  'provide perform conduct manage create maintain develop prepare ensure operate generate',
+);
+const BETTER_AS_VERB = wordSet(
+  'resolution sale selling negotiating writing cooking teaching driving leadership communication',
+);
+const ABILITIES = wordSet('skill literacy proficiency experience knowledge');
 const THINGS = wordSet(`statement document equipment medication prescription application drawing specification
   regulation correction nutrition`);
+
+const namesOf = (term: Term | undefined): string[] => (term ? [term.name, ...term.aka] : []);
+
+export const hasWording = (text: string, wording: string): boolean =>
+  findWording(text, wording)?.how === 'literal';
+
+export const keepsWordings = (before: string, after: string, wordings: string[]): boolean =>
+  wordings.every((wording) => !hasWording(before, wording) || hasWording(after, wording));
 
 /** Postings capitalize freely; a resume line keeps capitals for names. */
 export function inMidSentence(wording: string): string {
   const term = termMeantBy(wording);
-  const names = term ? [term.name, ...term.aka] : [];
+  const names = namesOf(term);
   const listed = names.find((name) =>
     [name, `${name}s`].some((form) => form.toLowerCase() === wording.toLowerCase()),
   );
-  if (listed && /\p{Lu}/u.test(listed))
-    return wording.endsWith('s') && !/s$/i.test(listed) ? `${listed}s` : listed;
+  if (listed && isProper(listed)) return wording.endsWith('s') && !/s$/i.test(listed) ? `${listed}s` : listed;
   const isName = (word: string) =>
     names.some((name) => name.includes(word)) || (!term && !isOrdinaryWord(word));
   return wording.replace(/(?<!\p{L})\p{Lu}\p{Ll}+(?!\p{L})/gu, (word) =>
@@ -46,58 +60,71 @@ export function inMidSentence(wording: string): string {
   );
 }
 
-export const isPlural = (word: Word | undefined): boolean =>
-  !!word && word.lower.endsWith('s') && !word.key.endsWith('s') && !/['’]/.test(word.text);
+export const isProper = (name: string): boolean => /\p{Lu}/u.test(name);
 
-const closedUp = (name: string): string => name.toLowerCase().replace(/[ -]/g, '');
-
-function verbFor(head: string, isSeveral: boolean): string {
-  if (isSeveral && head === 'entry') return 'handle';
-  if (PROVIDED.has(head)) return 'provide';
-  if (PERFORMED.has(head) || (isSeveral && REPEATED.has(head))) return 'perform';
-  if (isSeveral && PREPARED.has(head)) return 'prepare';
-  return CONDUCTED.has(head) ? 'conduct' : 'handle';
+/** The verb that the head of a wording calls for, if there is a better one than "handle". */
+function ownVerbOf(head: Word): string | undefined {
+  const isSeveral = isPlural(head);
+  if (isSeveral && head.key === 'entry') return undefined;
+  if (PROVIDED.has(head.key)) return 'provide';
+  if (PERFORMED.has(head.key) || (isSeveral && REPEATED.has(head.key))) return 'perform';
+  if (isSeveral && PREPARED.has(head.key)) return 'prepare';
+  return CONDUCTED.has(head.key) ? 'conduct' : undefined;
 }
 
-export function readWording(wording: string): Wording {
+export const namesAction = (head: Word): boolean =>
+  !!ownVerbOf(head) || (/.{3}(ing|ion|ment|ance|ery|ship)$|^design$/.test(head.key) && !THINGS.has(head.key));
+
+/** Whether words are a verb's phrase ("drawing blood", "arrange travel", "troubleshoot") and not a name. */
+function isVerbPhrase({ text, words, term }: Pick<Wording, 'text' | 'words' | 'term'>, head: Word): boolean {
+  const [first = head, second] = words;
+  const isListed = !!lookUp(text);
+  const isSkillInOtherForm = !isListed && term?.kind === 'skill';
+  if (!second) return isSkillInOtherForm && !namesAction(head) && !isPlural(head);
+  if (!first.verb || second.key === 'of') return false;
+  if (first.lower.endsWith('ing'))
+    return namesAction(head) ? isPlural(head) && !isListed : term?.name !== text;
+  // "Arrange travel" is the term "travel arrangements" as a command.
+  const names = namesOf(term);
+  const isTermsVerb =
+    ONLY_VERBS.has(first.lower) || names.some((name) => wordsOf(name).at(-1)?.stem === first.stem);
+  if (first.verb.base === first.lower && isTermsVerb) return true;
+  return isSkillInOtherForm && isPlural(head) && !namesAction(head);
+}
+
+function shapeOf(wording: Pick<Wording, 'text' | 'words' | 'term'>, head: Word): Wording['shape'] {
+  const { text, words, term } = wording;
+  if (isVerbPhrase(wording, head)) return words[0]?.lower.endsWith('ing') ? 'deed' : 'command';
+  // A field, such as external audit, is something that one may only have been part of.
+  if (term && term.kind !== 'skill' && term.kind !== 'method') return 'thing';
+  const isSkillsOwnName = term?.name === text && !isPlural(head) && !/(ism|ics|ogy)$/.test(text);
+  return namesAction(head) || isSkillsOwnName ? 'work' : 'thing';
+}
+
+/** Nobody "handles the writing of" a report who could say that they wrote it. */
+export const isBetterAsVerb = ({ key }: Word): boolean => BETTER_AS_VERB.has(key);
+
+/** The wording's plural, if it is known to have one. */
+export function pluralOf({ text, term }: Wording): string | undefined {
+  const isListed = namesOf(term).some((name) => name === `${text}s` || name === `${text}es`);
+  const isCountable = term?.kind === 'tool' && !/(ware|ment|ing)$/.test(text);
+  if (!isListed && !isCountable) return undefined;
+  return /(s|x|ch|sh)$/.test(text) ? `${text}es` : text.replace(/(?<=[^aeiou])y$/, 'ie') + 's';
+}
+
+/** "Computer skills" and "supervisory experience" can head a list, but have no place in a line of work. */
+export const namesAbility = ({ head }: Wording): boolean => ABILITIES.has(head.key);
+
+export function readWording(wording: string): Wording | undefined {
   const term = termMeantBy(wording);
   // "AFE’s" is a plural as postings often spell it.
   const cased = inMidSentence(wording).replace(/(?<=[A-Z]{2})['’]s$/, 's');
   // "Cross-browser" needs its noun.
   const text = term?.name.startsWith(`${cased} `) && cased.includes('-') ? term.name : cased;
   const words = wordsOf(text);
-  const [first, second] = words;
-  const head = second?.key === 'of' ? first : words.at(-1);
-  const key = head?.key ?? '';
-  const verb = verbFor(key, isPlural(head));
-  const isAction =
-    verb !== 'handle' || (/.{3}(ing|ion|ment|ance|ery|ship)$|^design$/.test(key) && !THINGS.has(key));
-  const isListed = !!term && [term.name, ...term.aka].some((name) => closedUp(name) === closedUp(text));
-  const isDeed =
-    (!isAction || (isPlural(head) && !isListed && !!first?.lower.endsWith('ing'))) &&
-    !!first?.verb &&
-    !!second &&
-    (first.lower.endsWith('ing')
-      ? !isListed || term.name !== text
-      : !isListed && term?.kind === 'skill' && isPlural(head));
-  // "Arrange travel" is the term "travel arrangements" as a command.
-  const isCommand =
-    !!second &&
-    !!first &&
-    first.verb?.base === first.lower &&
-    (ONLY_VERBS.has(first.lower) || wordsOf(term?.name ?? '').at(-1)?.stem === first.stem);
-  const isBareVerb =
-    words.length === 1 && !isAction && !isListed && !isPlural(head) && term?.kind === 'skill';
-  // A field, such as external audit, is something that one may only have been part of.
-  const isActivity = !term || term.kind === 'skill' || term.kind === 'method';
-  const isWork =
-    isActivity && (isAction || (!isPlural(head) && term?.name === text && !/(ism|ics|ogy)$/.test(text)));
-  return {
-    text,
-    words,
-    term,
-    isPlural: isPlural(head),
-    shape: isDeed || isBareVerb || isCommand ? 'deed' : isWork ? 'work' : 'thing',
-    verb: term?.kind === 'method' && verb === 'handle' && !isAction ? 'use' : verb,
-  };
+  const head = words[1]?.key === 'of' ? words[0] : words.at(-1);
+  if (!head) return undefined;
+  const plainVerb = term?.kind === 'method' && !namesAction(head) ? 'use' : 'handle';
+  const shape = shapeOf({ text, words, term }, head);
+  return { text, words, head, term, shape, verb: ownVerbOf(head) ?? plainVerb };
 }

@@ -1,0 +1,132 @@
+import { describe, expect, it } from 'vitest';
+import { keyTermOf } from '../../posting';
+import { buildResume } from '../../testing';
+import { changesTo, pastJob, rows, tailor, targetOf } from '../testing/tailor';
+
+describe('the posting’s wording', () => {
+  it.each(
+    rows(`
+    Accounts Payable | Ran A/P for two shops | Ran accounts payable (A/P) for two shops
+    electronic medical records | Charted visits in Epic | Charted visits in electronic medical records (Epic)
+    CRM | Log every call in Salesforce | Log every call in Salesforce (CRM)
+    accounting software | Posted receipts in Sage 50 | Posted receipts in accounting software (Sage 50)
+    digital marketing | Planned online marketing for a florist | Planned digital marketing for a florist
+    reconciliations | Reconciles three card accounts | Performs reconciliations of three card accounts
+    bank reconciliation | Reconciled bank statements every month | Performed bank reconciliation every month
+    medication administration | Gave medications to 20 residents | Handled medication administration for 20 residents
+    phlebotomy | Start IVs and draw blood for morning labs | Start IVs and perform phlebotomy for morning labs
+    patient education | Taught patients and families about diet | Provided family and patient education about diet
+    vital signs | Took blood pressure, pulse and temperature hourly | Took vital signs (blood pressure, pulse and temperature) hourly
+    account management | Managed 60 dealer accounts | Handled account management for 60 dealer accounts
+    erosion control | Installed silt fence on hillside lots | Handled erosion control by installing silt fence on hillside lots
+    phlebotomy | Helped nurses draw blood | Phlebotomy: Helped nurses draw blood
+    performance tuning | Cut query latency 35% | Performance tuning: Cut query latency 35%
+    coaching | Coached six cashiers on returns | Provided coaching to six cashiers on returns
+    inspection | Inspected finished parts | Performed inspections of finished parts
+    editing | Edited and proofread articles | Handled the editing and proofreading of articles
+    client service | Gave prompt customer service by phone | Gave prompt client service by phone
+    payroll tax | Filed employment taxes each quarter | Filed payroll taxes each quarter
+    ZRDs | Drew zone routing diagrams for two plants | Drew zone routing diagrams (ZRDs) for two plants
+    Z&RDs | Checked zone and routing diagrams | Checked zone and routing diagrams (Z&RDs)
+    RFZ’s | Wrote requests for zoning each spring | Wrote requests for zoning (RFZs) each spring
+    tenant complaints | Resolved complaints from tenants within a day | Resolved tenant complaints within a day
+    load calculations | Calculated the loads of 14 roofs | Prepared load calculations for 14 roofs
+    data analysis | Analyzed data from a poll of 300 voters | Performed data analysis based on a poll of 300 voters
+    equipment calibration | Calibrated lab equipment every week | Performed lab equipment calibration every week
+    fleet maintenance | Maintained a fleet of 30 vans | Performed fleet maintenance for 30 vans
+    claims processing | Processed about 80 claims a day | Handled claims processing for about 80 claims a day
+    data matches | Matched payroll data to tax records | Performed payroll data matches to tax records
+    wound care | Cared for wounds after surgery | Provided wound care after surgery
+    valve repair | Repaired valves and pumps | Performed pump and valve repair
+    helpdesk | Took calls on the service desk | Took calls on the helpdesk
+    Generate leads | Find new prospects at trade shows | Generate leads by finding new prospects at trade shows
+    CRM | Responsible for logging calls in Salesforce | Logged calls in Salesforce (CRM)`),
+  )('brings "%s" into "%s"', (wording, before, after) => {
+    expect(changesTo(pastJob(before!), [wording!])).toMatchObject([{ reason: 'keyword', before, after }]);
+  });
+
+  it.each([
+    ['arrange travel', 'Coordinated travel arrangements for the board'],
+    ['client service', 'Raised the customer service score'],
+    ['selling', 'Ran club promotions to lift sales'],
+    ['stock management', 'Counted cash and balanced the vault inventory'],
+    ['integration testing', 'Ran the build and wrote integration test cases'],
+    ['writing', 'Wrote a course on bridges'],
+    ['scheduling', 'Scheduled and conducted remote studies'],
+    ['computer skills', 'Built reports in Excel'],
+    ['clerical support', 'Sorted mail and helped with filing'],
+    ['CRM', 'Sold plans and logged them on Salesforce.com forms'],
+  ])('is left to the model where "%s" would not fit "%s"', (wording, bullet) => {
+    expect(changesTo(pastJob(bullet), [wording])).toEqual([]);
+  });
+
+  it.each(['Was responsible for managing inventory for two depots', 'Managed stock control for two depots'])(
+    'never follows a verb of its own stem in "%s"',
+    (bullet) => {
+      const offered = changesTo(pastJob(bullet), ['inventory management']).map(({ after }) => after);
+      expect(offered.join()).not.toMatch(/Managed.*management/);
+    },
+  );
+
+  it('labels at most four lines', () => {
+    const bullets = [
+      'Built a React shop',
+      'Wrote Terraform modules',
+      'Sent Mailchimp promotions',
+      'Tuned PostgreSQL queries',
+      'Wrote JUnit suites',
+    ];
+    const terms = [
+      'JavaScript frameworks',
+      'infrastructure as code',
+      'email marketing',
+      'relational databases',
+      'test frameworks',
+    ];
+    const labeled = changesTo(pastJob(...bullets), terms).filter(
+      ({ kind, after }) => kind === 'reword' && after.includes(': '),
+    );
+    expect(labeled).toHaveLength(4);
+  });
+
+  it.each([
+    ['MS Excel', 'Built reports in Microsoft Excel'],
+    ['digital marketing', 'Improved SEO for a florist'],
+  ])('leaves the lesser term "%s" out of "%s"', (wording, bullet) => {
+    const target = { ...targetOf(['Python']), otherWordings: [wording] };
+    expect(tailor(buildResume(pastJob(bullet)), target).changes).toEqual([]);
+  });
+
+  it('goes into one line only, with a reason that names it', () => {
+    const changes = changesTo(
+      { ...pastJob('Charted visits in Epic', 'Ordered labs in Epic'), skills: ['Epic'] },
+      ['EMR'],
+    );
+    expect(changes).toMatchObject([
+      { lineId: 'role1-b1', explanation: 'Uses the posting’s wording “EMR” for “Epic”.' },
+    ]);
+  });
+
+  it('goes into any section, and only into the sentence that shows it', () => {
+    const changes = changesTo({ summary: 'Calm under pressure. Trained in BLS.', skills: ['A/R'] }, [
+      'Basic Life Support',
+      'accounts receivable',
+    ]);
+    expect(changes.map(({ after }) => after)).toEqual([
+      'Calm under pressure. Trained in Basic Life Support (BLS).',
+      'Accounts receivable (A/R)',
+    ]);
+  });
+
+  it('includes a term’s acronym where the resume has only its other name', () => {
+    const target = { ...targetOf([]), terms: [keyTermOf(['know your customer', 'KYC'], true)] };
+    const { changes } = tailor(buildResume(pastJob('Ran know your customer checks')), target);
+    expect(changes).toMatchObject([{ after: 'Ran know your customer (KYC) checks' }]);
+  });
+
+  it('includes lesser terms of the posting, in a line that no key term needs', () => {
+    const target = { ...targetOf(['Python']), otherWordings: ['CRM'] };
+    const { changes, missingSkills } = tailor(buildResume(pastJob('Logged calls in Salesforce')), target);
+    expect([changes[0]?.after, missingSkills]).toEqual(['Logged calls in Salesforce (CRM)', ['Python']]);
+  });
+});
