@@ -74,6 +74,32 @@ test.describe(() => {
     }
   });
 
+  test('the licenses of the fonts, and of what workers load, can be read offline', async ({
+    user,
+    page,
+    context,
+  }) => {
+    await untilCached(page);
+    await context.setOffline(true);
+    await page.reload();
+    await user.press('Settings');
+    await user.press('Licenses');
+    for (const [name, text] of [
+      ['@expo-google-fonts/source-serif-4', 'SIL OPEN FONT LICENSE'],
+      ['tesseract.js-core', 'Apache License'],
+      ['workbox-core', 'Google LLC'],
+    ]) {
+      const row = user.button(new RegExp(`^${name} `));
+      // Rows are drawn as they come near the screen.
+      await expect(async () => {
+        await user.button(/ · /).last().scrollIntoViewIfNeeded();
+        await row.click({ timeout: 500 });
+      }).toPass({ intervals: [0] });
+      await expect(page.getByRole('dialog')).toContainText(text);
+      await user.press('Close');
+    }
+  });
+
   test('it is ready to go offline while the large fonts are still on their way', async ({
     page,
     context,

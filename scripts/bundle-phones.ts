@@ -1,16 +1,27 @@
 // Makes the iOS and Android bundles and throws them away. They catch imports that only the web accepts.
-import { mkdtempSync, rmSync } from 'node:fs';
+import assert from 'node:assert/strict';
+import { mkdtempSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { expo } from './expo';
+import { filesIn } from './files';
+
+/** Hermes keeps a text in UTF-16 if any of its letters needs that. */
+const holds = (file: Buffer, text: string) => file.includes(text) || file.includes(text, 'utf16le');
 
 const folder = mkdtempSync(join(tmpdir(), 'honest-resume-bundles-'));
 // Hermes ships no compiler for Linux on Arm.
 const bytecode = process.platform === 'linux' && process.arch !== 'x64' ? ['--no-bytecode'] : [];
 try {
   for (const platform of ['ios', 'android']) {
-    expo(['export', '--platform', platform, '--output-dir', join(folder, platform), ...bytecode]);
-    console.log(`The ${platform} bundle builds.`);
+    const output = join(folder, platform);
+    expo(['export', '--platform', platform, '--output-dir', output, ...bytecode]);
+    const code = filesIn(output).filter((path) => /\.(hbc|js)$/.test(path));
+    assert(
+      code.some((path) => holds(readFileSync(join(output, path)), 'SIL OPEN FONT LICENSE')),
+      `The ${platform} bundle lacks the texts for its Licenses screen.`,
+    );
+    console.log(`The ${platform} bundle builds, and holds its licenses.`);
   }
 } finally {
   rmSync(folder, { recursive: true, force: true });

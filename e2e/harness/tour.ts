@@ -4,9 +4,7 @@ import { PRINTED_LINES } from '../../packages/core/src/recognition/testing/print
 import { pdfOf, photoOf } from '../../packages/documents/src/recognize/testing/pictures';
 import type { CannedModel } from './server';
 import { BULLETS, MISSING_SKILL, POSTING, RESUME } from './texts';
-import type { User } from './user';
-
-type Name = string | RegExp;
+import type { Name, User } from './user';
 
 interface Walk {
   user: User;
@@ -116,6 +114,7 @@ async function rest(walk: Walk) {
     ['/postings', 'empty Postings', 'No applications yet'],
     ['/privacy', 'Privacy', /^Privacy$/],
     ['/terms', 'Terms', 'Paying and canceling'],
+    ['/licenses', 'Licenses', 'Tap one to read its license'],
     ['/nowhere', 'an unknown address', 'Page not found'],
     ['/resume/gone', 'a resume that is gone', 'This did not open'],
     ['/settings', 'Settings without a plan', 'No active plan'],
@@ -124,6 +123,8 @@ async function rest(walk: Walk) {
     await stop(name, text);
   }
   await sheet('Delete All Data', 'Delete All Data');
+  await user.press('Licenses');
+  await sheet('a license', /^@babel\/runtime/);
   await user.page.goto('/import');
   await stop('Add a resume', 'Start blank');
   await user.picksFile(/^PDF/, { name: 'scan.pdf', buffer: await pdfOf([{ picture: photo }]) });

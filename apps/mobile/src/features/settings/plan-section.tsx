@@ -7,34 +7,23 @@ import { ErrorNotice } from '@/ui/error-notice';
 import { formatDay } from '@/ui/format';
 import { Card, Row, Stack } from '@/ui/layout';
 import { Loading } from '@/ui/loading';
-import { Heading, Text } from '@/ui/text';
-import { PLAN_NAMES } from '../plan/entitlement';
+import { Section } from '@/ui/section';
+import { Statement } from '@/ui/statement';
+import { Text } from '@/ui/text';
 import type { ActivePlan } from '../plan/plan-status';
 import { useAccount } from '../plan/use-account';
 import { usePlan } from '../plan/use-plan';
 import { useRestore } from '../plan/use-restore';
+import { PLAN_NAMES, UNCONFIRMED_PLAN } from '../plan/wording';
 
 const WITHOUT_PLAN = {
-  none: [
-    'No active plan',
-    'Importing, scoring and exporting are free, and all your work stays usable. Only new tailoring needs a plan.',
-  ],
-  unconfirmed: [
-    'Your plan needs checking',
-    'The store has been out of reach for over 3 days. Tailoring resumes once it answers.',
-  ],
+  none: {
+    title: 'No active plan',
+    detail:
+      'Importing, scoring and exporting are free, and all your work stays usable. Only new tailoring needs a plan.',
+  },
+  unconfirmed: UNCONFIRMED_PLAN,
 };
-
-function Statement({ words: [title, detail] }: { words: string[] }) {
-  return (
-    <Stack gap="none">
-      <Text variant="strong">{title}</Text>
-      <Text variant="small" tone="muted">
-        {detail}
-      </Text>
-    </Stack>
-  );
-}
 
 function Usage({ plan: { entitlement, tally }, local }: { plan: ActivePlan; local: boolean }) {
   const used = ALLOWANCE - remainingOf(tally);
@@ -42,12 +31,12 @@ function Usage({ plan: { entitlement, tally }, local }: { plan: ActivePlan; loca
   return (
     <>
       <Statement
-        words={[
-          `${PLAN_NAMES[entitlement.plan]} plan${local ? ', free on your own server' : ''}`,
+        title={`${PLAN_NAMES[entitlement.plan]} plan${local ? ', free on your own server' : ''}`}
+        detail={
           entitlement.willRenew
             ? `Renews on ${day}`
-            : `Canceled. You can tailor until ${day}, and your work stays after that.`,
-        ]}
+            : `Canceled. You can tailor until ${day}, and your work stays after that.`
+        }
       />
       <Stack gap="xs">
         <Bar label="Tailored applications used" value={used} max={ALLOWANCE} />
@@ -66,17 +55,16 @@ function Usage({ plan: { entitlement, tally }, local }: { plan: ActivePlan; loca
 
 export function PlanSection() {
   const { provider } = useAccount();
-  const { plan, refreshPlan } = usePlan();
-  const restore = useRestore(refreshPlan);
+  const { plan } = usePlan();
+  const restore = useRestore();
   const cancel = useMutation({ mutationFn: () => provider.cancel() });
   const renewing = plan?.state === 'active' && plan.entitlement.willRenew;
   return (
-    <Stack>
-      <Heading>Your plan</Heading>
+    <Section title="Your plan">
       <Card>
         {!plan && <Loading />}
         {plan?.state === 'active' && <Usage plan={plan} local={provider.store === 'local'} />}
-        {plan && plan.state !== 'active' && <Statement words={WITHOUT_PLAN[plan.state]} />}
+        {plan && plan.state !== 'active' && <Statement {...WITHOUT_PLAN[plan.state]} />}
         <ErrorNotice error={restore.error ?? cancel.error} />
         <Row wrap gap="md">
           <Button label={renewing ? 'Change plan' : 'See plans'} onPress={() => router.push('/paywall')} />
@@ -88,15 +76,10 @@ export function PlanSection() {
               onPress={() => cancel.mutate()}
             />
           ) : (
-            <Button
-              kind="quiet"
-              label="Restore Purchases"
-              busy={restore.isPending}
-              onPress={() => restore.mutate()}
-            />
+            <Button kind="quiet" label="Restore Purchases" busy={restore.isPending} onPress={restore.start} />
           )}
         </Row>
       </Card>
-    </Stack>
+    </Section>
   );
 }

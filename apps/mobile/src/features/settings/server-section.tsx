@@ -4,8 +4,9 @@ import { useState } from 'react';
 import { Button } from '@/ui/button';
 import { messageOf } from '@/ui/error-notice';
 import { Field } from '@/ui/field';
-import { Card, Row, Stack } from '@/ui/layout';
-import { Heading, Text } from '@/ui/text';
+import { Card, Row } from '@/ui/layout';
+import { Section } from '@/ui/section';
+import { Text } from '@/ui/text';
 import { showToast } from '@/ui/toast';
 import { createServerClient } from '../plan/server-client';
 import { useOwnServer } from '../plan/use-account';
@@ -24,8 +25,7 @@ export function ServerSection() {
     onSuccess: async (checked) => (await setAddress(() => checked)) && showToast('Connected'),
   });
   return (
-    <Stack>
-      <Heading>Your own server</Heading>
+    <Section title="Your own server">
       <Card>
         {address ? (
           <>
@@ -45,6 +45,7 @@ export function ServerSection() {
               value={typed}
               problem={connect.error ? messageOf(connect.error) : undefined}
               onChangeText={setTyped}
+              onSubmitEditing={() => connect.mutate(typed)}
             />
             <Row>
               <Button
@@ -57,6 +58,6 @@ export function ServerSection() {
           </>
         )}
       </Card>
-    </Stack>
+    </Section>
   );
 }

@@ -1,11 +1,11 @@
 import { router } from 'expo-router';
 import { canChooseServer } from '@/platform/default-server';
 import { useSetting } from '@/storage/use-setting';
-import { FileTextIcon, LockIcon } from '@/ui/icons';
-import { Card, Rule, Stack } from '@/ui/layout';
+import { FileTextIcon, LockIcon, ScaleIcon } from '@/ui/icons';
+import { Card, Rule } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Screen } from '@/ui/screen';
-import { Heading } from '@/ui/text';
+import { Section } from '@/ui/section';
 import { Toggle } from '@/ui/toggle';
 import { BackupSection } from '../backup/backup-section';
 import { DeleteAll } from './delete-all';
@@ -19,8 +19,7 @@ export function SettingsScreen() {
       <PlanSection />
       {canChooseServer && <ServerSection />}
       <BackupSection />
-      <Stack>
-        <Heading>Privacy and terms</Heading>
+      <Section title="Privacy and terms">
         <Card gap="sm">
           <Toggle
             label="Opt out of analytics"
@@ -32,8 +31,10 @@ export function SettingsScreen() {
           <ListRow title="Privacy" icon={LockIcon} onPress={() => router.push('/privacy')} />
           <Rule />
           <ListRow title="Terms" icon={FileTextIcon} onPress={() => router.push('/terms')} />
+          <Rule />
+          <ListRow title="Licenses" icon={ScaleIcon} onPress={() => router.push('/licenses')} />
         </Card>
-      </Stack>
+      </Section>
       <DeleteAll />
     </Screen>
   );
