@@ -15,7 +15,6 @@ import {
 import type { User } from './harness/user';
 
 const PARTS = 5;
-const resumeOn = (page: Page) => page.getByRole('region', { name: 'Resume' });
 const bar = (page: Page, name?: string) =>
   page.getByRole('progressbar', { name }).and(page.locator('[aria-valuenow]'));
 const valuesOf = (page: Page, name?: string) =>
@@ -27,15 +26,12 @@ test('1. Empty start: Home shows the three import options and no resumes', async
   await expect(page.getByRole('img', { name: /score/i })).toHaveCount(0);
 });
 
-test('2. Paste import: 2 roles and 6 bullets are listed, with a score from 0 to 100', async ({
-  user,
-  page,
-}) => {
+test('2. Paste import: 2 roles and 6 bullets are listed, with a score from 0 to 100', async ({ user }) => {
   await user.pastesResume();
-  await expect(resumeOn(page).getByRole('group')).toContainText(ROLES);
-  await expect(resumeOn(page).getByRole('group')).toHaveCount(2);
-  await expect(resumeOn(page).getByRole('listitem')).toHaveCount(6);
-  await expect(resumeOn(page).getByRole('listitem')).toContainText(Object.values(BULLETS));
+  await expect(user.paper().getByRole('group')).toContainText(ROLES);
+  await expect(user.paper().getByRole('group')).toHaveCount(2);
+  await expect(user.paper().getByRole('listitem')).toHaveCount(6);
+  await expect(user.paper().getByRole('listitem')).toContainText(Object.values(BULLETS));
   expect(await user.score()).toBeGreaterThan(0);
   expect(await user.score()).toBeLessThan(100);
 });
@@ -58,7 +54,7 @@ test('3. Score sums: the five parts add up to the total, and each deduction open
     const [points, , quote] = (await deduction.innerText()).split('\n');
     lost += Number(points.slice(1));
     await deduction.click();
-    const opened = resumeOn(page).getByRole('button', { expanded: true });
+    const opened = user.paper().getByRole('button', { expanded: true });
     await expect(opened).toContainText(quote);
     await expect(opened).toBeInViewport();
   }
@@ -85,7 +81,7 @@ test('4. Number prompt: entering "30%" raises quantification, and nothing was ad
   await user.press('Done');
 
   const expected = Object.values(BULLETS).map((bullet) => (bullet === flagged ? approved : bullet));
-  await expect(resumeOn(page).getByRole('listitem')).toContainText(expected);
+  await expect(user.paper().getByRole('listitem')).toContainText(expected);
   expect((await valuesOf(page, 'Quantification'))[0]).toBeGreaterThan(before);
 });
 
@@ -97,7 +93,7 @@ test('5. Original kept: after an edit, View Original is unchanged', async ({ use
     .first()
     .fill('Opened the climbing wall');
   await user.press('Save');
-  await expect(resumeOn(page).getByRole('listitem').first()).toContainText('Opened the climbing wall');
+  await expect(user.paper().getByRole('listitem').first()).toContainText('Opened the climbing wall');
 
   await user.press('View Original');
   await page.reload();
@@ -244,7 +240,7 @@ test('11. Cancel keeps work: with no plan, a past application opens and exports 
   await user.pastesResume();
   await user.tailors();
   await user.acceptsAllAndSaves();
-  const tailored = await resumeOn(page).getByRole('listitem').allInnerTexts();
+  const tailored = await user.paper().getByRole('listitem').allInnerTexts();
 
   await page.goto('/settings');
   await user.press('Cancel plan');

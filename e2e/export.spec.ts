@@ -21,9 +21,8 @@ test('each format downloads without a plan, and imports again whole', async ({ u
     await page.goto('/import');
     await user.picksFile(/^PDF/, file);
     await user.savesImport();
-    const resume = page.getByRole('region', { name: 'Resume' });
-    await expect(resume.getByRole('group')).toContainText(ROLES);
-    await expect(resume.getByRole('listitem')).toContainText(Object.values(BULLETS));
+    await expect(user.paper().getByRole('group')).toContainText(ROLES);
+    await expect(user.paper().getByRole('listitem')).toContainText(Object.values(BULLETS));
   }
 });
 

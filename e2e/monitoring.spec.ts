@@ -4,7 +4,7 @@ import { createServer } from 'node:http';
 import type { AddressInfo } from 'node:net';
 import { join } from 'node:path';
 import { text } from 'node:stream/consumers';
-import { ROOT } from '../scripts/expo';
+import { ROOT } from '../scripts/paths';
 import { buildWeb } from '../scripts/web-build';
 import { test as base, expect, POSTING, RESUME } from './harness';
 

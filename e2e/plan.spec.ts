@@ -12,6 +12,8 @@ test('the Paywall states the plans and the promises, and its links work', async 
     await user.sees(text);
   }
   await expect(page.getByRole('radio')).toHaveText([/Monthly.*\$0\.00 a month/, /Yearly.*\$0\.00 a year/]);
+  await page.getByRole('radio', { name: /Monthly/ }).press('ArrowDown');
+  await expect(user.button('Subscribe for $0.00 a year')).toBeVisible();
   await user.press('Restore Purchases');
   await user.sees('No active plan was found to restore.');
   for (const name of ['Terms', 'Privacy']) {

@@ -65,11 +65,7 @@ test('of 2,000 applications only those near the screen are drawn, and any can be
   const script = 'apps/mobile/src/storage/testing/print-large-backup.ts';
   const buffer = execFileSync(process.execPath, ['--import', 'tsx', script], { maxBuffer: Infinity });
   await user.press('Settings');
-  await user.picksFile('Restore a backup', {
-    name: 'big.honestresume',
-    mimeType: 'application/octet-stream',
-    buffer,
-  });
+  await user.picksFile('Restore a backup', { name: 'big.honestresume', buffer });
   await user.sees(/2,000 applications/);
 
   await page.goto('/postings');

@@ -2,11 +2,9 @@ import type { Page } from '@playwright/test';
 import { BULLETS, expect, PRIVATE, RESUME, ROLES, test } from './harness';
 import type { User } from './harness/user';
 
-const paper = (page: Page) => page.getByRole('region', { name: 'Resume' });
 const role = (page: Page, number: number) => page.getByRole('group', { name: `Role ${number}` });
 const file = (name: string, content: string | Buffer) => ({
   name,
-  mimeType: 'application/pdf',
   buffer: Buffer.from(content),
 });
 
@@ -62,7 +60,7 @@ test('our own PDF imports again whole, and its original can be had back', async 
   await page.goto('/import');
   await user.picksFile(/^PDF/, file('mine.pdf', buffer));
   await user.press('Save');
-  await expect(paper(page).getByRole('listitem')).toContainText(Object.values(BULLETS));
+  await expect(user.paper().getByRole('listitem')).toContainText(Object.values(BULLETS));
   expect(await user.score()).toBe(score);
   await user.press('View Original');
   expect((await user.downloads(/^Download the original/)).buffer.equals(buffer)).toBe(true);
@@ -84,7 +82,7 @@ test('Review Parse adds, deletes, undoes, reorders and moves', async ({ user, pa
   await user.press('Save');
 
   const { plain, withFigure, namesEmployer, forecasts, withMoney, namesSelf } = BULLETS;
-  await expect(paper(page).getByRole('listitem')).toContainText([
+  await expect(user.paper().getByRole('listitem')).toContainText([
     withFigure,
     'Opened the climbing wall',
     namesEmployer,
@@ -93,7 +91,7 @@ test('Review Parse adds, deletes, undoes, reorders and moves', async ({ user, pa
     namesSelf,
     plain,
   ]);
-  await expect(paper(page)).toContainText('Excel, Kayak repair');
+  await expect(user.paper()).toContainText('Excel, Kayak repair');
 });
 
 test('what we were unsure of can be walked through, and stays settled', async ({ user, page }) => {
@@ -117,13 +115,13 @@ test('what we were unsure of can be walked through, and stays settled', async ({
   await expect(user.text(/Please check this|could not place/)).toHaveCount(1);
 });
 
-test('every bullet without a figure is marked, even one that costs no point', async ({ user, page }) => {
+test('every bullet without a figure is marked, even one that costs no point', async ({ user }) => {
   const many = Array.from(
     { length: 26 },
     (_, index) => `• Restocked aisle ${String.fromCharCode(65 + index)}`,
   );
   await user.pastesResume(RESUME.replace(`• ${BULLETS.plain}`, many.join('\n')));
-  await expect(paper(page).getByRole('img', { name: 'No figure yet' })).toHaveCount(26 + 3);
+  await expect(user.paper().getByRole('img', { name: 'No figure yet' })).toHaveCount(26 + 3);
 });
 
 test('a graduate with only projects is asked for the job they want', async ({ user }) => {
@@ -143,10 +141,10 @@ test('a title that was read as a bullet starts a role, with the bullets under it
   await user.press('This is a title');
   await expect(role(page, 2).getByRole('textbox', { name: 'Job title' })).toBeFocused();
   await user.press('Save');
-  const bulletsOf = (name: string) => paper(page).getByRole('group', { name }).getByRole('listitem');
+  const bulletsOf = (name: string) => user.paper().getByRole('group', { name }).getByRole('listitem');
   await expect(bulletsOf(ROLES[0])).toContainText([BULLETS.plain]);
   await expect(bulletsOf('Floor Lead')).toContainText([BULLETS.namesEmployer]);
-  await expect(paper(page).getByRole('listitem')).toHaveCount(5);
+  await expect(user.paper().getByRole('listitem')).toHaveCount(5);
 });
 
 test('a date that cannot be read holds up Save, and says how to write it', async ({ user, page }) => {
@@ -158,7 +156,7 @@ test('a date that cannot be read holds up Save, and says how to write it', async
   await expect(role(page, 2).getByRole('textbox', { name: 'End' })).toBeFocused();
   await role(page, 2).getByRole('textbox', { name: 'End' }).fill('3/2019');
   await user.press('Save');
-  await expect(paper(page)).toContainText('Jun 2016 – Mar 2019');
+  await expect(user.paper()).toContainText('Jun 2016 – Mar 2019');
 });
 
 test('typing in the middle of a line keeps the cursor there, and rescores at once', async ({
@@ -167,7 +165,7 @@ test('typing in the middle of a line keeps the cursor there, and rescores at onc
 }) => {
   await user.pastesResume();
   const before = await user.score();
-  await paper(page).getByRole('button', { name: BULLETS.forecasts }).click();
+  await user.paper().getByRole('button', { name: BULLETS.forecasts }).click();
   await user.field('Edit this line').press('Control+Home');
   for (let left = 'Helped with '.length; left > 0; left--) await page.keyboard.press('ArrowRight');
   await page.keyboard.type('14 store-level ');
@@ -210,7 +208,7 @@ test('a blank resume with no roles leads to adding one', async ({ user, page }) 
   await page.getByRole('region', { name: 'Points Lost' }).getByRole('button', { name: /^−15/ }).click();
   await user.type('Job title', 'Barista');
   await user.press('Save');
-  await expect(paper(page)).toContainText('Barista');
+  await expect(user.paper()).toContainText('Barista');
 });
 
 test('Check a rewrite marks what another tool made up', async ({ user, page }) => {

@@ -14,6 +14,7 @@ test.describe('with the usual changes', () => {
   test('the new score moves by a card’s points, and back at Undo', async ({ user, page }) => {
     const old = await user.score('Old score');
     expect(await user.score('New score')).toBe(old);
+    await expect(cardsOf(page).first()).toContainText(/\+\d+ point/);
     const points = Number(/\+(\d+) point/.exec(await cardsOf(page).first().innerText())![1]);
 
     await press(page, 0, 'Accept');
@@ -114,12 +115,11 @@ test('a skill from elsewhere in the resume is a question, which Accept All skips
   await user.tailors();
   await user.press('Accept All');
   await user.sees('1 question below can be answered only by you.');
-  const paper = page.getByRole('region', { name: 'Resume', exact: true });
-  await expect(paper).not.toContainText('(Salesforce)');
+  await expect(user.paper()).not.toContainText('(Salesforce)');
 
   await cardsOf(page)
     .filter({ hasText: /Salesforce\?/ })
     .getByRole('button', { name: 'Yes' })
     .click();
-  await expect(paper).toContainText('(Salesforce)');
+  await expect(user.paper()).toContainText('(Salesforce)');
 });

@@ -33,7 +33,7 @@ test('a backup keeps each original file whole', async ({ user, page }) => {
   const fileOf = (name: string) => Buffer.from(RESUME.replace(PRIVATE.name, name));
   for (const name of names) {
     await page.goto('/import');
-    await user.picksFile(/^PDF/, { name: 'resume.txt', mimeType: 'text/plain', buffer: fileOf(name) });
+    await user.picksFile(/^PDF/, { name: 'resume.txt', buffer: fileOf(name) });
     await user.savesImport();
   }
   await page.goto('/settings');

@@ -16,6 +16,8 @@ interface Fixtures {
   webRoot: string;
   /** The server's environment variables. */
   variables: Record<string, string>;
+  /** How many times slower the browser's CPU runs. */
+  slowdown: number;
   /** Answers every line unchanged until a test scripts it. */
   model: InstanceType<typeof CannedModel>;
   /** The real server in local mode, new for each test. */
@@ -27,6 +29,7 @@ interface Fixtures {
 export const test = base.extend<Fixtures>({
   webRoot: [process.env.WEB_ROOT ?? WEB_BUILD, { option: true }],
   variables: [{}, { option: true }],
+  slowdown: [Number(process.env.SLOWDOWN ?? 1), { option: true }],
   // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture's needs from this pattern.
   model: ({}, use) => use(new CannedModel()),
   async server({ model, webRoot, variables }, use) {
@@ -45,7 +48,7 @@ export const test = base.extend<Fixtures>({
     rmSync(dataDir, { recursive: true, force: true });
   },
   baseURL: ({ server }, use) => use(server.url),
-  async user({ page, context, server, variables }, use) {
+  async user({ page, context, server, variables, slowdown }, use) {
     // Every journey also proves that nothing crashes, and that nothing is asked of another host.
     const ours = [server.url, variables.EXPO_PUBLIC_SENTRY_DSN].flatMap((url) =>
       url ? new URL(url).origin : [],
@@ -59,6 +62,8 @@ export const test = base.extend<Fixtures>({
     page.on('console', (message) => {
       if (/Content Security Policy/.test(message.text())) faults.push(message.text());
     });
+    if (slowdown > 1)
+      await (await context.newCDPSession(page)).send('Emulation.setCPUThrottlingRate', { rate: slowdown });
     await page.goto('/');
     await use(new User(page));
     expect(faults).toEqual([]);

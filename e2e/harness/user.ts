@@ -3,7 +3,7 @@ import { execFileSync } from 'node:child_process';
 import { readFileSync } from 'node:fs';
 import { POSTING, RESUME } from './texts';
 
-type Name = string | RegExp;
+export type Name = string | RegExp;
 
 /** Does what a person can: reads what is shown, presses, and types. Screens below the top one are out of sight. */
 export class User {
@@ -13,12 +13,18 @@ export class User {
   heading = (name: Name): Locator => this.page.getByRole('heading', { name, exact: true });
   field = (name: Name): Locator => this.page.getByRole('textbox', { name, exact: true });
   text = (text: Name): Locator => this.page.getByText(text).filter({ visible: true });
+  /** The resume, as a screen shows it. */
+  paper = (): Locator => this.page.getByRole('region', { name: 'Resume', exact: true });
   screen = (): Locator => this.page.getByRole('main');
 
   press = (name: Name) => this.button(name).click();
   type = (name: Name, text: string) => this.field(name).fill(text);
   choose = (name: Name) => this.page.getByRole('radio', { name, exact: true }).click();
   sees = (text: Name) => expect(this.text(text).first()).toBeVisible();
+
+  /** Two presses with nothing drawn between them, as a busy phone gets a double tap. */
+  pressesTwice = (name: Name) =>
+    this.button(name).evaluate((button: HTMLElement) => [button.click(), button.click()]);
 
   async picksFile(button: Name, file: { name: string; buffer: Buffer }) {
     const chooser = this.page.waitForEvent('filechooser');

@@ -1,19 +1,15 @@
-import { InputError } from '@honest-resume/core/errors';
 import { getDocumentAsync } from 'expo-document-picker';
 import type { SourceFile } from '@/storage/resumes';
-import { takeBytes } from './take-bytes';
-
-const MEGABYTE = 1024 * 1024;
+import { dropTemporary, takeBytes } from './take-bytes';
+import { tooLarge } from './too-large';
 
 /** Opens the system's file picker. Undefined if the user closed it. */
 export async function pickFile(mimeTypes: string[], maxBytes: number): Promise<SourceFile | undefined> {
   const asset = (await getDocumentAsync({ type: mimeTypes })).assets?.[0];
   if (!asset) return undefined;
   if ((asset.size ?? 0) > maxBytes) {
-    throw new InputError(
-      'too-large',
-      `This file is larger than ${maxBytes / MEGABYTE} MB. Choose a smaller one.`,
-    );
+    dropTemporary(asset.uri);
+    throw tooLarge('file', maxBytes);
   }
   return {
     name: asset.name,

@@ -11,6 +11,7 @@ import { pickFile } from './pick-file';
 import { takeBytes } from './take-bytes';
 
 const { longSide } = PICTURE_LIMITS;
+const LETTER_PAPER = 8.5 / 11;
 
 const CROP = {
   mediaType: 'photo',
@@ -19,7 +20,7 @@ const CROP = {
   cropperToolbarTitle: 'Crop to the page',
   compressImageQuality: 1,
   // iOS fits the crop into this size, 200 by 200 unless told. Android would stretch the crop to it.
-  ...(Platform.OS === 'ios' && { width: Math.round(longSide * 0.77), height: longSide }),
+  ...(Platform.OS === 'ios' && { width: Math.round(longSide * LETTER_PAPER), height: longSide }),
 } as const;
 
 const hasCode = (error: unknown, code: PickerErrorCode) => (error as { code?: string }).code === code;

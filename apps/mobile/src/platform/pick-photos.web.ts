@@ -1,5 +1,5 @@
-import { InputError } from '@honest-resume/core/errors';
 import { PICTURE_LIMITS } from '@honest-resume/core/pages';
+import { tooLarge } from './too-large';
 
 /** Expo's picker cannot ask for the camera. */
 export async function askForPictures(
@@ -19,11 +19,7 @@ export async function askForPictures(
   input.remove();
 
   const files = [...(input.files ?? [])];
-  if (files.some(({ size }) => size > PICTURE_LIMITS.bytes))
-    throw new InputError(
-      'too-large',
-      `This picture is larger than ${PICTURE_LIMITS.bytes / 1024 / 1024} MB. Choose a smaller one.`,
-    );
+  if (files.some(({ size }) => size > PICTURE_LIMITS.bytes)) throw tooLarge('picture', PICTURE_LIMITS.bytes);
   return Promise.all(files.map(async (file) => new Uint8Array(await file.arrayBuffer())));
 }
 

@@ -1,11 +1,8 @@
 import { File } from 'expo-file-system';
 
-/** Reads a temporary file that a picker made for us, and leaves no copy behind. */
-export async function takeBytes(uri: string): Promise<Uint8Array> {
-  const file = new File(uri);
-  try {
-    return await file.bytes();
-  } finally {
-    file.delete();
-  }
-}
+/** Removes a temporary file that a picker or the camera made for us. */
+export const dropTemporary = (uri: string): void => new File(uri).delete();
+
+/** Reads a temporary file, and leaves no copy behind. */
+export const takeBytes = (uri: string): Promise<Uint8Array> =>
+  new File(uri).bytes().finally(() => dropTemporary(uri));

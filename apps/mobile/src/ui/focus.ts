@@ -7,4 +7,6 @@ export const moveFocus = (view: View): void => AccessibilityInfo.sendAccessibili
 // A phone moves the focus between screens and sheets by itself, and has no tab to name.
 export const useScreenFocus: (screen: RefObject<View | null>, tabTitle: string) => void = () => undefined;
 export const useFocusReturn = (): void => undefined;
+
+/** A phone has no keys to work a radio or a switch. */
 export const CHOICE_KEYS = {};

@@ -1,18 +1,16 @@
 import { Fragment } from 'react';
 import { Text as NativeText } from 'react-native';
-import { WASHES } from './tag';
 import { Text, type TextProps } from './text';
 import { useColors } from './theme';
 
 interface HighlightedProps extends Omit<TextProps, 'children'> {
   text: string;
   spans: { start: number; end: number }[];
-  mark?: keyof typeof WASHES;
 }
 
 /** Text with some stretches marked, by underline as well as color. */
-export function Highlighted({ text, spans, mark = 'attention', ...props }: HighlightedProps) {
-  const backgroundColor = useColors()[WASHES[mark]];
+export function Highlighted({ text, spans, ...props }: HighlightedProps) {
+  const backgroundColor = useColors().attentionWash;
   const pieces: { plain: string; marked: string }[] = [];
   let done = 0;
   for (const { start, end } of [...spans].sort((a, b) => a.start - b.start)) {

@@ -1,4 +1,5 @@
 import type { LucideIcon } from 'lucide-react-native';
+import { memo } from 'react';
 import { View } from 'react-native';
 import { useColors } from './theme';
 import type { Tone } from './tokens';
@@ -6,7 +7,7 @@ import type { Tone } from './tokens';
 export type IconShape = LucideIcon;
 
 /** Decoration: the control or text beside it carries the meaning. */
-export function Icon({
+export const Icon = memo(function Icon({
   shape: Shape,
   tone = 'ink',
   size = 20,
@@ -21,4 +22,4 @@ export function Icon({
       <Shape color={colors[tone]} size={size} />
     </View>
   );
-}
+});

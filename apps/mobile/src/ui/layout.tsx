@@ -1,6 +1,16 @@
-import { View, type ViewProps } from 'react-native';
+import { StyleSheet, View, type ViewProps, type ViewStyle } from 'react-native';
 import { makeStyles } from './theme';
-import { radius, space, type Space } from './tokens';
+import { radius, space, type Colors, type Space } from './tokens';
+
+// On the web, a style from a sheet is a class. Any other is worked out again for each view, at each render.
+const GAPS = StyleSheet.create(
+  Object.fromEntries(Object.entries(space).map(([name, gap]) => [name, { gap }])),
+);
+const ALIGNMENTS = StyleSheet.create({
+  center: { alignItems: 'center' },
+  'flex-start': { alignItems: 'flex-start' },
+  baseline: { alignItems: 'baseline' },
+});
 
 interface StackProps extends ViewProps {
   gap?: Space;
@@ -10,18 +20,18 @@ interface StackProps extends ViewProps {
 
 export function Stack({ gap = 'md', grow, style, ...props }: StackProps) {
   const styles = useStyles();
-  return <View style={[{ gap: space[gap] }, grow && styles.grow, style]} {...props} />;
+  return <View style={[GAPS[gap], grow && styles.grow, style]} {...props} />;
 }
 
 interface RowProps extends StackProps {
   wrap?: boolean;
   spread?: boolean;
-  align?: 'center' | 'flex-start' | 'baseline';
+  align?: keyof typeof ALIGNMENTS;
 }
 
 export function Row({ gap = 'sm', wrap, spread, align = 'center', style, ...props }: RowProps) {
   const styles = useStyles();
-  const rowStyle = [styles.row, { alignItems: align }, wrap && styles.wrap, spread && styles.spread, style];
+  const rowStyle = [styles.row, ALIGNMENTS[align], wrap && styles.wrap, spread && styles.spread, style];
   return <Stack gap={gap} style={rowStyle} {...props} />;
 }
 
@@ -34,17 +44,19 @@ export function Rule() {
   return <View style={useStyles().rule} />;
 }
 
+export const cardStyle = (colors: Colors): ViewStyle => ({
+  padding: space.lg,
+  borderRadius: radius.md,
+  borderWidth: 1,
+  borderColor: colors.rule,
+  backgroundColor: colors.sheet,
+});
+
 const useStyles = makeStyles((colors) => ({
   grow: { flex: 1, minWidth: 0 },
   row: { flexDirection: 'row' },
   wrap: { flexWrap: 'wrap' },
   spread: { justifyContent: 'space-between' },
-  card: {
-    padding: space.lg,
-    borderRadius: radius.md,
-    borderWidth: 1,
-    borderColor: colors.rule,
-    backgroundColor: colors.sheet,
-  },
+  card: cardStyle(colors),
   rule: { height: 1, backgroundColor: colors.rule },
 }));

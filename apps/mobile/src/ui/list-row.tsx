@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
 import { Icon, type IconShape } from './icon';
 import { ChevronRightIcon } from './icons';
-import { Stack } from './layout';
+import { cardStyle } from './layout';
+import { Statement } from './statement';
 import { Tappable, type TappableProps } from './tappable';
-import { Text } from './text';
 import { makeStyles } from './theme';
-import { radius, space } from './tokens';
+import { space } from './tokens';
 
 interface ListRowProps extends Omit<TappableProps, 'children'> {
   title: string;
@@ -23,16 +23,7 @@ export function ListRow({ title, detail, icon, leading, destructive, card, style
   return (
     <Tappable style={[styles.row, card && styles.card, style]} {...props}>
       {leading ?? (icon && <Icon shape={icon} tone={destructive ? 'danger' : 'accent'} size={22} />)}
-      <Stack gap="none" grow>
-        <Text variant="strong" tone={destructive ? 'danger' : 'ink'}>
-          {title}
-        </Text>
-        {!!detail && (
-          <Text variant="small" tone="muted">
-            {detail}
-          </Text>
-        )}
-      </Stack>
+      <Statement grow title={title} detail={detail} tone={destructive ? 'danger' : 'ink'} />
       {!leading && <Icon shape={ChevronRightIcon} tone="muted" size={18} />}
     </Tappable>
   );
@@ -40,12 +31,5 @@ export function ListRow({ title, detail, icon, leading, destructive, card, style
 
 const useStyles = makeStyles((colors) => ({
   row: { flexDirection: 'row', alignItems: 'center', gap: space.md, paddingVertical: space.sm },
-  card: {
-    paddingVertical: space.md,
-    paddingHorizontal: space.lg,
-    borderRadius: radius.md,
-    borderWidth: 1,
-    borderColor: colors.rule,
-    backgroundColor: colors.sheet,
-  },
+  card: { ...cardStyle(colors), paddingVertical: space.md },
 }));

@@ -2,16 +2,15 @@ import type { ReactNode } from 'react';
 import { Icon, type IconShape } from './icon';
 import { InfoIcon, TriangleAlertIcon } from './icons';
 import { Row, Stack } from './layout';
-import { WASHES } from './tag';
 import { Text } from './text';
 import { useColors } from './theme';
-import { radius, space } from './tokens';
+import { radius, space, WASHES, type Wash } from './tokens';
 
 interface NoticeProps {
   title?: string;
   message: string;
   /** `attention` is announced to screen readers at once. */
-  tone?: keyof typeof WASHES;
+  tone?: Wash;
   icon?: IconShape;
   /** Buttons. */
   children?: ReactNode;

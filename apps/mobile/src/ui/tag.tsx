@@ -2,13 +2,11 @@ import { Icon, type IconShape } from './icon';
 import { Row } from './layout';
 import { Text } from './text';
 import { useColors } from './theme';
-import { radius, space } from './tokens';
-
-export const WASHES = { muted: 'sunken', accent: 'accentWash', attention: 'attentionWash' } as const;
+import { radius, space, WASHES, type Wash } from './tokens';
 
 interface TagProps {
   label: string;
-  tone?: keyof typeof WASHES;
+  tone?: Wash;
   icon?: IconShape;
 }
 

@@ -1,7 +1,10 @@
+const POINTS_PER_REM = 16;
+
 /** Browsers apply the user's text size only to rem, which React Native's types do not admit. */
 export function textSize(points: number, maxScale?: number): number {
-  const scaled = `${points / 16}rem`;
+  const scaled = `${points / POINTS_PER_REM}rem`;
   return (maxScale ? `min(${scaled}, ${points * maxScale}px)` : scaled) as unknown as number;
 }
 
-export const textScale = (): number => parseFloat(getComputedStyle(document.documentElement).fontSize) / 16;
+export const textScale = (): number =>
+  parseFloat(getComputedStyle(document.documentElement).fontSize) / POINTS_PER_REM;

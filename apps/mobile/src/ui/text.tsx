@@ -1,6 +1,6 @@
 import { Text as NativeText, StyleSheet, type TextProps as NativeTextProps } from 'react-native';
 import { textSize } from './text-size';
-import { useColors } from './theme';
+import { makeStyles } from './theme';
 import { SERIF, type Tone } from './tokens';
 
 const size = (font: number, line: number, maxScale?: number) => ({
@@ -28,17 +28,26 @@ const styles = StyleSheet.create({
   barTitle: { ...size(22, 28, BAR_TITLE_SCALE), flex: 1, minWidth: 0 },
 });
 
+const useTones = makeStyles((colors) => ({
+  ink: { color: colors.ink },
+  muted: { color: colors.muted },
+  accent: { color: colors.accent },
+  onAccent: { color: colors.onAccent },
+  attention: { color: colors.attention },
+  danger: { color: colors.danger },
+}));
+
 export interface TextProps extends NativeTextProps {
   variant?: keyof typeof typeStyles;
   tone?: Tone;
 }
 
 export function Text({ variant = 'body', tone = 'ink', style, ...props }: TextProps) {
-  const colors = useColors();
+  const tones = useTones();
   return (
     <NativeText
       maxFontSizeMultiplier={variant === 'display' ? DISPLAY_SCALE : undefined}
-      style={[typeStyles[variant], styles.shrink, { color: colors[tone] }, style]}
+      style={[typeStyles[variant], styles.shrink, tones[tone], style]}
       {...props}
     />
   );

@@ -11,11 +11,15 @@ export const useColors = (): Colors => use(ColorsContext);
 
 export const useIsWide = (): boolean => useWindowDimensions().width >= WIDE_SCREEN;
 
-/** Builds a style sheet for each theme, and returns a hook that picks the current one. */
+/** Returns a hook that gives the current theme's style sheet, built when it is first needed. */
 export function makeStyles<T extends StyleSheet.NamedStyles<T>>(build: (colors: Colors) => T): () => T {
-  const light = StyleSheet.create(build(lightColors));
-  const dark = StyleSheet.create(build(darkColors));
+  const sheets = new Map<Colors, T>();
+  function sheetFor(colors: Colors): T {
+    const sheet = sheets.get(colors) ?? StyleSheet.create(build(colors));
+    sheets.set(colors, sheet);
+    return sheet;
+  }
   return function useStyles() {
-    return useColors() === darkColors ? dark : light;
+    return sheetFor(useColors());
   };
 }

@@ -2,9 +2,8 @@ import { View } from 'react-native';
 import { CHOICE_KEYS } from './focus';
 import { Icon } from './icon';
 import { CheckIcon } from './icons';
-import { Stack } from './layout';
+import { Statement } from './statement';
 import { Tappable } from './tappable';
-import { Text } from './text';
 import { makeStyles } from './theme';
 import { radius, space } from './tokens';
 
@@ -26,12 +25,7 @@ export function Toggle({ label, detail, value, onChange }: ToggleProps) {
       onPress={() => onChange(!value)}
       style={styles.row}
     >
-      <Stack gap="none" grow>
-        <Text variant="strong">{label}</Text>
-        <Text variant="small" tone="muted">
-          {detail}
-        </Text>
-      </Stack>
+      <Statement grow title={label} detail={detail} />
       <View style={[styles.track, value && styles.on]}>
         <View style={styles.thumb}>{value && <Icon shape={CheckIcon} tone="accent" size={16} />}</View>
       </View>

@@ -36,6 +36,10 @@ export const darkColors: Colors = {
 
 export type Tone = 'ink' | 'muted' | 'accent' | 'onAccent' | 'attention' | 'danger';
 
+/** The ground that goes behind each of these tones. */
+export const WASHES = { muted: 'sunken', accent: 'accentWash', attention: 'attentionWash' } as const;
+export type Wash = keyof typeof WASHES;
+
 export const space = { none: 0, xs: 4, sm: 8, md: 12, lg: 16, xl: 24, xxl: 32 };
 export type Space = keyof typeof space;
 

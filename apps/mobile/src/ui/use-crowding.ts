@@ -3,7 +3,7 @@ import { useWindowDimensions, type LayoutChangeEvent } from 'react-native';
 import { textScale } from './text-size';
 
 const LARGE_TEXT = 1.4;
-const MOST_OF_THE_WINDOW = 0.28;
+const LARGEST_SHARE_OF_WINDOW = 0.28;
 
 /** Measures a footer. Where large text makes it crowd out the content, it should scroll with the content. */
 export function useCrowding(): [crowds: boolean, onLayout: (event: LayoutChangeEvent) => void] {
@@ -12,7 +12,7 @@ export function useCrowding(): [crowds: boolean, onLayout: (event: LayoutChangeE
   const onLayout = ({ nativeEvent: { layout } }: LayoutChangeEvent) => {
     // A screen under the top one has no size.
     if (layout.height > 0)
-      setCrowds(textScale() >= LARGE_TEXT && layout.height > MOST_OF_THE_WINDOW * window.height);
+      setCrowds(textScale() >= LARGE_TEXT && layout.height > LARGEST_SHARE_OF_WINDOW * window.height);
   };
   return [crowds, onLayout];
 }

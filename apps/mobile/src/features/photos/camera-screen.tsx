@@ -1,11 +1,11 @@
 import { InputError } from '@honest-resume/core/errors';
 import { useMutation } from '@tanstack/react-query';
-import { File } from 'expo-file-system';
 import { useEffect, useState } from 'react';
 import { BackHandler, Linking } from 'react-native';
 import { Camera, useCameraDevice, useCameraPermission, usePhotoOutput } from 'react-native-vision-camera';
 import type { CameraScreenProps } from '@/platform/camera.types';
 import { cropPhoto, pickPhotos } from '@/platform/pick-photos';
+import { dropTemporary } from '@/platform/take-bytes';
 import { Button, IconButton } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
 import { CameraIcon, ImagesIcon, SettingsIcon, XIcon } from '@/ui/icons';
@@ -20,7 +20,7 @@ const cameraProblem = () =>
   );
 
 /** The shot is a temporary file, which goes whether or not the user keeps the crop. */
-const cropShot = (uri: string) => cropPhoto(uri).finally(() => new File(uri).delete());
+const cropShot = (uri: string) => cropPhoto(uri).finally(() => dropTemporary(uri));
 
 /** Phones only: platform/camera.ts keeps it out of the web build. */
 export function CameraScreen({ onDone, onClose }: CameraScreenProps) {

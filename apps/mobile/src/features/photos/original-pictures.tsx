@@ -1,10 +1,16 @@
+import { useQuery } from '@tanstack/react-query';
+import { readPictures } from '@/storage/resumes';
+import { useStorage } from '@/storage/storage-context';
 import { Stack } from '@/ui/layout';
 import { Picture } from './picture';
-import { useOriginalPictures } from './use-original-pictures';
 
 /** The photos, or the scanned pages, that a resume was read from. */
 export function OriginalPictures({ sourceId }: { sourceId: string }) {
-  const pictures = useOriginalPictures(sourceId);
+  const { db } = useStorage();
+  const { data: pictures } = useQuery({
+    queryKey: ['pictures', sourceId],
+    queryFn: () => readPictures(db, sourceId),
+  });
   if (!pictures?.length) return null;
   return (
     <Stack>

@@ -6,12 +6,7 @@ import { preloadEngine } from '@/on-demand';
 import { camera } from '@/platform/camera';
 import type { PhotoSource } from '@/platform/camera.types';
 import { pickPhotos } from '@/platform/pick-photos';
-import {
-  clearPickedPhotos,
-  listPickedPhotos,
-  removePickedPhoto,
-  swapPickedPhotos,
-} from '@/storage/picked-photos';
+import { listPickedPhotos, removePickedPhoto, swapPickedPhotos } from '@/storage/picked-photos';
 import { useStorage } from '@/storage/storage-context';
 import { useStoredList } from '@/storage/use-stored';
 import { Button } from '@/ui/button';
@@ -36,7 +31,6 @@ export function PhotoScreen() {
   const [photos, refetch] = useStoredList('picked-photos', listPickedPhotos);
 
   const recognition = useRecognition(async (id) => {
-    await clearPickedPhotos(db);
     router.replace(`/resume/${id}/edit`);
     await refetch();
   });

@@ -1,12 +1,14 @@
 import type { Recognizer } from '@honest-resume/core/pages';
 import type { PictureSource, RecognitionProgress } from '@honest-resume/core/recognition';
-import { useMutation } from '@tanstack/react-query';
-import { useEffect, useRef, useState } from 'react';
+import { useState } from 'react';
 import { loadEngine, loadPictures } from '@/on-demand';
+import { clearPickedPhotos } from '@/storage/picked-photos';
 import type { SourceFile } from '@/storage/resumes';
+import { useStorage } from '@/storage/storage-context';
+import { useJob } from '@/ui/use-job';
 import { useAddResume } from '../import/use-add-resume';
 
-interface Job {
+interface Reading {
   source: PictureSource;
   /** The scanned PDF, which is kept with the pictures of its pages. */
   pdf?: SourceFile;
@@ -24,6 +26,7 @@ async function recognize(
   signal: AbortSignal,
   onProgress: (now: RecognitionProgress) => void,
 ) {
+  if (signal.aborted) return undefined;
   const canceled = new Promise<undefined>((resolve) =>
     signal.addEventListener('abort', () => resolve(undefined)),
   );
@@ -40,30 +43,29 @@ async function recognize(
 
 /** Reads pictures into a new resume. Canceling, or leaving the screen, stops it and creates nothing. */
 export function useRecognition(onCreated: (resumeId: string) => unknown) {
+  const { db } = useStorage();
   const addResume = useAddResume();
-  const running = useRef<AbortController>(undefined);
   const [progress, setProgress] = useState<RecognitionProgress>();
-  useEffect(() => () => running.current?.abort(), []);
 
-  const { mutate, isPending, error, reset } = useMutation({
-    async mutationFn({ source, pdf }: Job) {
-      running.current = new AbortController();
+  const job = useJob({
+    async work({ source, pdf }: Reading, signal) {
       setProgress(undefined);
-      const result = await recognize(source, running.current.signal, setProgress);
-      if (!result) return;
-      const pages = result.pictures.map((bytes, at) =>
+      const result = await recognize(source, signal, setProgress);
+      if (!result) return undefined;
+      const { parsed, pictures } = result;
+      const pages = pictures.map((bytes, at) =>
         pageFile(bytes, 'pdf' in source ? (source.unreadablePages[at] ?? at) : at),
       );
-      const { parsed } = result;
-      await onCreated(
-        await addResume({
-          kind: pdf ? 'pdf' : 'photo',
-          parsed,
-          clippings: parsed.clippings,
-          files: pdf ? [pdf, ...pages] : pages,
-        }),
-      );
+      const resumeId = await addResume({
+        kind: pdf ? 'pdf' : 'photo',
+        parsed,
+        clippings: parsed.clippings,
+        files: pdf ? [pdf, ...pages] : pages,
+      });
+      if (!pdf) await clearPickedPhotos(db);
+      return resumeId;
     },
+    onResult: (resumeId) => resumeId && onCreated(resumeId),
   });
-  return { start: mutate, cancel: () => running.current?.abort(), reset, isPending, progress, error };
+  return { ...job, progress };
 }

@@ -9,7 +9,7 @@ export const entitlementSchema = z.object({
   /** The first purchase, which sets the day of the reset. Renewals and plan switches keep it. */
   originalPurchaseDate: z.number(),
   expiresDate: z.number(),
-  /** False once cancelled. The plan still runs to its expiry. */
+  /** False once canceled. The plan still runs to its expiry. */
   willRenew: z.boolean(),
 });
 
@@ -39,5 +39,3 @@ export interface EntitlementProvider {
   /** Calls back at a purchase or renewal, but not at a refund: ask `current` before each spend. Returns the way to stop. */
   onChange(listener: () => void): () => void;
 }
-
-export const PLAN_NAMES: Record<PlanName, string> = { monthly: 'Monthly', yearly: 'Yearly' };

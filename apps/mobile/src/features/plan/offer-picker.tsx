@@ -1,4 +1,5 @@
 import type { PlanName } from '@honest-resume/core/contract';
+import { CHOICE_KEYS } from '@/ui/focus';
 import { Icon } from '@/ui/icon';
 import { CircleCheckIcon, CircleIcon } from '@/ui/icons';
 import { Stack } from '@/ui/layout';
@@ -6,9 +7,8 @@ import { Tappable } from '@/ui/tappable';
 import { Text } from '@/ui/text';
 import { makeStyles } from '@/ui/theme';
 import { radius, space } from '@/ui/tokens';
-import { PLAN_NAMES, type Offer } from './entitlement';
-
-export const PLAN_LENGTHS: Record<PlanName, string> = { monthly: 'month', yearly: 'year' };
+import type { Offer } from './entitlement';
+import { PLAN_LENGTHS, PLAN_NAMES } from './wording';
 
 interface OfferPickerProps {
   offers: Offer[];
@@ -25,6 +25,7 @@ export function OfferPicker({ offers, chosen, owned, onChoose }: OfferPickerProp
         <Tappable
           key={plan}
           role="radio"
+          {...CHOICE_KEYS}
           aria-checked={plan === chosen}
           onPress={() => onChoose(plan)}
           style={[styles.offer, plan === chosen && styles.chosen]}

@@ -1,6 +1,6 @@
 import { ALLOWANCE } from '@honest-resume/core/allowance';
 import type { PlanName } from '@honest-resume/core/contract';
-import { useMutation, useQuery } from '@tanstack/react-query';
+import { useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import { Platform } from 'react-native';
@@ -12,12 +12,18 @@ import { Row, Stack } from '@/ui/layout';
 import { Loading } from '@/ui/loading';
 import { Notice } from '@/ui/notice';
 import { goBack, Screen } from '@/ui/screen';
+import { Statement } from '@/ui/statement';
 import { Heading, Text } from '@/ui/text';
 import { showToast } from '@/ui/toast';
-import { OfferPicker, PLAN_LENGTHS } from './offer-picker';
+import { useJob } from '@/ui/use-job';
+import type { Offer } from './entitlement';
+import { OfferPicker } from './offer-picker';
 import { useAccount } from './use-account';
 import { usePlan } from './use-plan';
 import { useRestore } from './use-restore';
+import { PLAN_LENGTHS } from './wording';
+
+const leave = () => goBack('/');
 
 const PROMISES = {
   'Failures are free': 'A request that fails, is refused or finds no line to improve is never counted.',
@@ -30,12 +36,7 @@ function Promises() {
   return Object.entries(PROMISES).map(([promise, detail]) => (
     <Row key={promise} gap="md" align="flex-start">
       <Icon shape={CheckIcon} tone="accent" />
-      <Stack gap="none" grow>
-        <Text variant="strong">{promise}</Text>
-        <Text variant="small" tone="muted">
-          {detail}
-        </Text>
-      </Stack>
+      <Statement grow title={promise} detail={detail} />
     </Row>
   ));
 }
@@ -64,33 +65,35 @@ function NotSoldHere() {
   );
 }
 
-export function PaywallScreen() {
-  const { provider, address, hasStore } = useAccount();
-  const { plan, refreshPlan } = usePlan();
-  const [chosen, choose] = useState<PlanName>('monthly');
-  const offers = useQuery({
-    queryKey: ['offers', address],
-    queryFn: async () => (hasStore ? provider.loadOffers() : []),
-    staleTime: 0,
-  });
-  const leave = () => refreshPlan().then(() => goBack('/'));
-  const restore = useRestore(leave);
-  const purchase = useMutation({
-    mutationFn: () => provider.buy(chosen),
-    onSuccess: async (outcome) => {
+function usePurchase(refreshPlan: () => Promise<unknown>) {
+  const { provider } = useAccount();
+  return useJob({
+    async work(plan: PlanName) {
+      const outcome = await provider.buy(plan);
+      if (outcome === 'purchased') await refreshPlan();
+      return outcome;
+    },
+    onResult(outcome) {
       if (outcome !== 'purchased') return;
       showToast('Your plan is active');
-      await leave();
+      leave();
     },
   });
+}
 
-  const offer = offers.data?.find((candidate) => candidate.plan === chosen);
-  const owned = plan?.state === 'active' && plan.entitlement.willRenew ? plan.entitlement.plan : undefined;
-  const local = provider.store === 'local';
-  const footer = offer && (
+interface PurchaseProps {
+  offer: Offer;
+  owned: PlanName | undefined;
+  purchase: ReturnType<typeof usePurchase>;
+}
+
+function Purchase({ offer, owned, purchase }: PurchaseProps) {
+  const isOwned = owned === offer.plan;
+  const action = `${owned ? 'Switch' : 'Subscribe'} for ${offer.price} a ${PLAN_LENGTHS[offer.plan]}`;
+  return (
     <>
       <ErrorNotice error={purchase.error} />
-      {purchase.data === 'pending' && !owned && (
+      {purchase.result === 'pending' && !owned && (
         <Notice
           title="Waiting for approval"
           message="Your plan starts as soon as the purchase is approved. Nothing is charged until then."
@@ -98,20 +101,56 @@ export function PaywallScreen() {
       )}
       <Button
         kind="primary"
-        label={
-          owned === chosen
-            ? 'This is your plan'
-            : `${owned ? 'Switch' : 'Subscribe'} for ${offer.price} a ${PLAN_LENGTHS[chosen]}`
-        }
-        disabled={owned === chosen}
+        label={isOwned ? 'This is your plan' : action}
+        disabled={isOwned}
         busy={purchase.isPending}
-        onPress={() => purchase.mutate()}
+        onPress={() => purchase.start(offer.plan)}
       />
     </>
   );
+}
+
+function SmallPrint({ local }: { local: boolean }) {
+  const restore = useRestore(leave);
+  return (
+    <Stack gap="xs">
+      {!local && (
+        <Text variant="small" tone="muted">
+          Payment is charged to your Apple Account when you confirm. The plan renews by itself at the same
+          price unless you cancel at least 24 hours before the period ends. You can cancel in Settings.
+        </Text>
+      )}
+      <ErrorNotice error={restore.error} />
+      <Row wrap gap="md">
+        <Button kind="quiet" label="Restore Purchases" busy={restore.isPending} onPress={restore.start} />
+        <Button kind="quiet" label="Terms" onPress={() => router.push('/terms')} />
+        <Button kind="quiet" label="Privacy" onPress={() => router.push('/privacy')} />
+      </Row>
+    </Stack>
+  );
+}
+
+export function PaywallScreen() {
+  const { provider, address, hasStore } = useAccount();
+  const { plan, refreshPlan } = usePlan();
+  const purchase = usePurchase(refreshPlan);
+  const [picked, pick] = useState<PlanName>();
+  const offers = useQuery({
+    queryKey: ['offers', address],
+    queryFn: async () => (hasStore ? provider.loadOffers() : []),
+    staleTime: 0,
+  });
+
+  const owned = plan?.state === 'active' && plan.entitlement.willRenew ? plan.entitlement.plan : undefined;
+  const offer = offers.data?.find((each) => each.plan === (picked ?? owned)) ?? offers.data?.[0];
+  const local = provider.store === 'local';
 
   return (
-    <Screen title="Plans" parent="/" footer={footer}>
+    <Screen
+      title="Plans"
+      parent="/"
+      footer={offer && <Purchase offer={offer} owned={owned} purchase={purchase} />}
+    >
       <Stack gap="xs">
         <Heading variant="display">{ALLOWANCE} tailored applications a month</Heading>
         <Text tone="muted">The same on both plans. One posting is one application.</Text>
@@ -122,8 +161,8 @@ export function PaywallScreen() {
           <Button label="Try again" busy={offers.isFetching} onPress={() => offers.refetch()} />
         </ErrorNotice>
         {offers.data?.length === 0 && <NotSoldHere />}
-        {!!offers.data?.length && (
-          <OfferPicker offers={offers.data} chosen={chosen} owned={owned} onChoose={choose} />
+        {offers.data && offer && (
+          <OfferPicker offers={offers.data} chosen={offer.plan} owned={owned} onChoose={pick} />
         )}
         {offer && local && (
           <Notice
@@ -136,25 +175,7 @@ export function PaywallScreen() {
       <Stack>
         <Promises />
       </Stack>
-      <Stack gap="xs">
-        {!local && (
-          <Text variant="small" tone="muted">
-            Payment is charged to your Apple Account when you confirm. The plan renews by itself at the same
-            price unless you cancel at least 24 hours before the period ends. You can cancel in Settings.
-          </Text>
-        )}
-        <ErrorNotice error={restore.error} />
-        <Row wrap gap="md">
-          <Button
-            kind="quiet"
-            label="Restore Purchases"
-            busy={restore.isPending}
-            onPress={() => restore.mutate()}
-          />
-          <Button kind="quiet" label="Terms" onPress={() => router.push('/terms')} />
-          <Button kind="quiet" label="Privacy" onPress={() => router.push('/privacy')} />
-        </Row>
-      </Stack>
+      <SmallPrint local={local} />
     </Screen>
   );
 }

@@ -39,7 +39,8 @@ function readAddress(address: string | undefined): { base: string; headers: Reco
   return { base: base.replace(/\/+$/, ''), headers: token ? { [PAIRING_HEADER]: token } : {} };
 }
 
-function expect<T>(schema: ZodType<T>, body: unknown): T {
+/** Anything else is the server's own account of a failure, or unreadable. */
+function parseReply<T>(schema: ZodType<T>, body: unknown): T {
   const reply = schema.safeParse(body);
   if (reply.success) return reply.data;
   const failure = tailorFailureSchema.safeParse(body).data;
@@ -74,7 +75,7 @@ export function createServerClient(address: string | undefined): ServerClient {
         (signal) => call('/tailor', signal, request),
         cancel,
       );
-      return expect(tailorReplySchema, body);
+      return parseReply(tailorReplySchema, body);
     },
     async time() {
       const { response } = await callQuickly('/health');
@@ -84,9 +85,9 @@ export function createServerClient(address: string | undefined): ServerClient {
     },
     async localStatus() {
       const { response, body } = await callQuickly('/local/status');
-      return response.status === 404 ? null : expect(localStatusSchema, body);
+      return response.status === 404 ? null : parseReply(localStatusSchema, body);
     },
     buyLocally: async (plan) =>
-      expect(localPurchaseSchema, (await callQuickly('/local/purchase', { plan })).body),
+      parseReply(localPurchaseSchema, (await callQuickly('/local/purchase', { plan })).body),
   };
 }

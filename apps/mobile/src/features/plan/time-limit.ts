@@ -13,7 +13,7 @@ export function withTimeLimit<T>(
       reject(new InputError(code, message));
       controller.abort();
     };
-    const onCancel = () => stop('cancelled', 'The request was cancelled.');
+    const onCancel = () => stop('cancelled', 'The request was canceled.');
     if (cancel?.aborted) return onCancel();
     cancel?.addEventListener('abort', onCancel);
     timer = setTimeout(() => stop('timeout', 'It took too long to get an answer.'), limitMs);

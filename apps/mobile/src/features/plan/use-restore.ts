@@ -1,19 +1,21 @@
 import { InputError } from '@honest-resume/core/errors';
-import { useMutation } from '@tanstack/react-query';
 import { showToast } from '@/ui/toast';
+import { useJob } from '@/ui/use-job';
 import { useAccount } from './use-account';
 
-export function useRestore(onRestored: () => unknown) {
+/** Whoever shows the plan hears of a restored one from the store. */
+export function useRestore(onRestored?: () => void) {
   const { provider } = useAccount();
-  return useMutation({
-    mutationFn: async () => {
+  const { start, isPending, error } = useJob({
+    async work() {
       await provider.restore();
       if (!(await provider.current()))
         throw new InputError('nothing-to-restore', 'No active plan was found to restore.');
     },
-    onSuccess: () => {
+    onResult() {
       showToast('Plan restored');
-      return onRestored();
+      onRestored?.();
     },
   });
+  return { start: () => start(undefined), isPending, error };
 }

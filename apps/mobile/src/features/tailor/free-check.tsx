@@ -1,43 +1,56 @@
 import type { Target, TermEdits } from '@honest-resume/core/posting';
 import type { Score, TermMatch } from '@honest-resume/core/scoring';
-import { useMemo, useState } from 'react';
+import { memo, useDeferredValue, useMemo, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import type { Snapshot } from '@/storage/schema';
-import type { SavedResumeHandle } from '@/storage/use-saved-resume';
+import { useSavedResume } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { countOf } from '@/ui/format';
 import { Highlighted } from '@/ui/highlighted';
 import { PlusIcon, Undo2Icon } from '@/ui/icons';
 import { Card, Row, Stack } from '@/ui/layout';
 import { ScoreRing } from '@/ui/score-ring';
-import { Heading, Text } from '@/ui/text';
-import { showToast } from '@/ui/toast';
+import { Section } from '@/ui/section';
+import { Text } from '@/ui/text';
 import { TermChips } from '../score/term-chips';
 import { LikelySkills } from './likely-skills';
 import { NO_EDITS, withoutTerm, withTerm } from './posting-draft';
 import { SkillSheet, type SkillClaim } from './skill-sheet';
+import { snapshotOf } from './snapshot';
 import { AddTermSheet, TermSheet } from './term-sheets';
+import type { ChangeDraft } from './use-posting-draft';
 
 interface FreeCheckProps {
-  resume: SavedResumeHandle;
-  snapshot: Snapshot;
-  unedited: Target;
-  onEditTerms: (edits: TermEdits) => void;
+  resumeId: string;
+  target: Target;
+  changeDraft: ChangeDraft;
 }
 
-function outlookOf({ total, bestByRewording, matches }: Score): string {
+function outlookOf({ total, matches }: Score, reachable: number): string {
   const missing = matches.filter(({ state }) => state === 'missing').length;
   const reach =
-    bestByRewording > total
-      ? `Rewording alone can reach ${bestByRewording}.`
-      : 'Rewording will not raise this score, though it can still tighten and reorder your lines.';
+    reachable > total
+      ? `Rewording alone can reach ${reachable}.`
+      : 'Rewording is unlikely to raise this score, though it can still tighten and reorder your lines.';
   if (missing === 0) return reach;
   return `${reach} It cannot add the ${countOf(missing, 'term')} that your resume does not show.`;
 }
 
-function Summary({ score }: { score: Score }) {
+/** Planning the edits takes longer than scoring, so the score is drawn first. */
+function useReach(snapshot: Snapshot): number | undefined {
+  const engine = useEngine();
+  const isSettled = useDeferredValue<Snapshot | null>(snapshot, null) === snapshot;
+  return useMemo(
+    () => (isSettled ? engine.reachByRewording(snapshot) : undefined),
+    [engine, isSettled, snapshot],
+  );
+}
+
+function Summary({ score, snapshot }: { score: Score; snapshot: Snapshot }) {
+  const reachable = useReach(snapshot);
   const required = score.matches.filter(({ term }) => term.required);
-  const [name, counted] = required.length > 0 ? ['Required terms', required] : ['Key terms', score.matches];
+  const counted = required.length > 0 ? required : score.matches;
+  const name = required.length > 0 ? 'Required terms' : 'Key terms';
   return (
     <Card>
       <Row gap="lg" wrap>
@@ -47,7 +60,7 @@ function Summary({ score }: { score: Score }) {
             {name}: {counted.filter(({ state }) => state === 'found').length} of {counted.length}
           </Text>
           <Text variant="small" tone="muted">
-            Your score now is {score.total}. {outlookOf(score)}
+            Your score now is {score.total}. {reachable !== undefined && outlookOf(score, reachable)}
           </Text>
         </Stack>
       </Row>
@@ -66,8 +79,7 @@ function OtherWords({ matches }: { matches: TermMatch[] }) {
   );
   if (lines.length === 0) return null;
   return (
-    <Stack>
-      <Heading level={3}>Where you say it differently</Heading>
+    <Section level={3} title="Where you say it differently">
       <Card>
         {lines.map((evidence) => (
           <Stack key={evidence.wording} gap="none">
@@ -76,38 +88,43 @@ function OtherWords({ matches }: { matches: TermMatch[] }) {
           </Stack>
         ))}
       </Card>
-    </Stack>
+    </Section>
   );
 }
 
 /** The score against a posting, worked out on the device before anything is spent. */
-export function FreeCheck({ resume, snapshot, unedited, onEditTerms }: FreeCheckProps) {
+export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft }: FreeCheckProps) {
   const engine = useEngine();
+  const resume = useSavedResume(resumeId);
+  const { content, layout } = resume.saved;
+  const snapshot = useMemo(() => snapshotOf({ content, layout }, target), [content, layout, target]);
   const score = useMemo(() => engine.scoreResume(snapshot), [engine, snapshot]);
   const [opened, setOpened] = useState<TermMatch>();
   const [claim, setClaim] = useState<SkillClaim>();
   const [adding, setAdding] = useState(false);
-  const edits = snapshot.target.edits ?? NO_EDITS;
+  const edits = target.edits ?? NO_EDITS;
   const editCount = edits.added.length + edits.dismissedIds.length;
 
+  const editTerms = (edit: (edits: TermEdits) => TermEdits) =>
+    changeDraft((draft) => ({ ...draft, edits: edit(draft.edits ?? NO_EDITS) }));
+
   const dismiss = ({ term }: TermMatch) => {
-    onEditTerms(withoutTerm(engine, edits, term.id));
+    editTerms((old) => withoutTerm(engine, old, term.id));
     setOpened(undefined);
   };
 
   const add = (wording: string) => {
-    const next = withTerm(engine, edits, wording);
-    const isNew = engine.editTerms(unedited, next).terms.length > score.matches.length;
-    if (isNew) onEditTerms(next);
+    const { terms } = engine.editTerms(target, { ...NO_EDITS, added: [wording] });
+    const isNew = terms.length > target.terms.length;
+    if (isNew) editTerms((old) => withTerm(engine, old, wording));
     return isNew;
   };
 
   return (
     <>
-      <Stack>
-        <Heading>Free check</Heading>
-        <Summary score={score} />
-      </Stack>
+      <Section title="Free check">
+        <Summary score={score} snapshot={snapshot} />
+      </Section>
       <Stack>
         <TermChips matches={score.matches} onPress={setOpened} />
         <Text variant="small" tone="muted">
@@ -118,7 +135,12 @@ export function FreeCheck({ resume, snapshot, unedited, onEditTerms }: FreeCheck
         <Row wrap gap="md">
           <Button label="Add a term" icon={PlusIcon} onPress={() => setAdding(true)} />
           {editCount > 0 && (
-            <Button kind="quiet" label="Reset terms" icon={Undo2Icon} onPress={() => onEditTerms(NO_EDITS)} />
+            <Button
+              kind="quiet"
+              label="Reset terms"
+              icon={Undo2Icon}
+              onPress={() => editTerms(() => NO_EDITS)}
+            />
           )}
         </Row>
       </Stack>
@@ -139,13 +161,13 @@ export function FreeCheck({ resume, snapshot, unedited, onEditTerms }: FreeCheck
       {adding && <AddTermSheet onClose={() => setAdding(false)} onAdd={add} />}
       {claim && (
         <SkillSheet
-          resumeId={resume.saved.id}
-          resume={snapshot.resume}
+          resumeId={resumeId}
+          resume={content}
           claim={claim}
           onClose={() => setClaim(undefined)}
-          onApprove={async (add) => (await resume.edit(add)) && showToast('Added to your resume')}
+          onApprove={resume.edit}
         />
       )}
     </>
   );
-}
+});

@@ -5,7 +5,8 @@ import { useEngine } from '@/on-demand';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { Card, Row, Stack } from '@/ui/layout';
-import { Heading, Text } from '@/ui/text';
+import { Section } from '@/ui/section';
+import { Text } from '@/ui/text';
 import type { SkillClaim } from './skill-sheet';
 
 interface LikelySkillsProps {
@@ -27,13 +28,11 @@ export function LikelySkills({ resume: { saved, update }, matches, onYes }: Like
   const decline = (wording: string) =>
     update((old) => ({ ...old, declinedSkills: [...old.declinedSkills, wording] }));
   return (
-    <Stack>
-      <Stack gap="xs">
-        <Heading level={3}>Did you leave something out?</Heading>
-        <Text variant="small" tone="muted">
-          The posting asks for these. Say yes only if you could talk about it in an interview.
-        </Text>
-      </Stack>
+    <Section
+      level={3}
+      title="Did you leave something out?"
+      hint="The posting asks for these. Say yes only if you could talk about it in an interview."
+    >
       {questions.map(({ wording, question, lineId }) => (
         <Card key={wording} role="group" aria-label={question}>
           <Stack gap="xs">
@@ -48,6 +47,6 @@ export function LikelySkills({ resume: { saved, update }, matches, onYes }: Like
           </Row>
         </Card>
       ))}
-    </Stack>
+    </Section>
   );
 }

@@ -13,6 +13,7 @@ export interface PostingDraft {
 
 export const NO_EDITS: TermEdits = { dismissedIds: [], added: [] };
 
+/** An edit leaves the first or the last this many characters as they were. */
 const TELLING_LENGTH = 40;
 
 /** An edit keeps the title, company and terms that the user set. Another posting starts afresh. */
@@ -42,11 +43,9 @@ export function draftOf({ postingText, title, company, snapshot }: Application):
   return { text: postingText, title, company, edits: snapshot.target.edits };
 }
 
-export interface PostingReading {
+interface PostingReading {
   title: string;
   company: string;
-  /** The posting's terms before the user's edits. */
-  unedited?: Target;
   target?: Target;
   problem?: string;
 }
@@ -58,7 +57,8 @@ export function readDraft(engine: Engine, { text, title, company, edits }: Posti
       title: title?.trim() || undefined,
       company: company?.trim() || undefined,
     });
-    return { ...unedited, unedited, target: engine.editTerms(unedited, edits ?? NO_EDITS) };
+    const target = engine.editTerms(unedited, edits ?? NO_EDITS);
+    return { title: target.title, company: target.company, target };
   } catch (error) {
     if (error instanceof InputError) return { title: '', company: '', problem: error.message };
     throw error;

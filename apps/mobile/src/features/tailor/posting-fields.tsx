@@ -4,23 +4,16 @@ import { Field } from '@/ui/field';
 import { FileTextIcon } from '@/ui/icons';
 import { Stack } from '@/ui/layout';
 import { SAMPLE_POSTING, SAMPLE_RESUME } from '../sample/sample';
-import { withText, type PostingDraft, type PostingReading } from './posting-draft';
-import type { ChangeDraft } from './use-posting-draft';
+import { withText } from './posting-draft';
+import type { TailorFlow } from './use-tailor-flow';
 
-const NAME_LENGTH = 200;
-
-interface PostingFieldsProps {
-  draft: PostingDraft;
-  reading: PostingReading;
-  resume: Resume;
-  problem: string | undefined;
-  change: ChangeDraft;
-}
+const LONGEST_NAME = 200;
 
 const isSample = ({ contact }: Resume) => !!contact.email && SAMPLE_RESUME.includes(contact.email);
 
-export function PostingFields({ draft, reading, resume, problem, change }: PostingFieldsProps) {
-  const setText = (text: string) => change((old) => withText(old, text));
+export function PostingFields({ flow, resume }: { flow: TailorFlow; resume: Resume }) {
+  const { draft, changeDraft, reading, problem } = flow;
+  const setText = (text: string) => changeDraft((old) => withText(old, text));
   return (
     <Stack>
       <Field
@@ -38,16 +31,16 @@ export function PostingFields({ draft, reading, resume, problem, change }: Posti
       <Field
         label="Job title"
         placeholder="Optional"
-        maxLength={NAME_LENGTH}
+        maxLength={LONGEST_NAME}
         value={draft.title ?? reading.title}
-        onChangeText={(title) => change((old) => ({ ...old, title }))}
+        onChangeText={(title) => changeDraft((old) => ({ ...old, title }))}
       />
       <Field
         label="Company"
         placeholder="Optional"
-        maxLength={NAME_LENGTH}
+        maxLength={LONGEST_NAME}
         value={draft.company ?? reading.company}
-        onChangeText={(company) => change((old) => ({ ...old, company }))}
+        onChangeText={(company) => changeDraft((old) => ({ ...old, company }))}
       />
     </Stack>
   );

@@ -10,9 +10,8 @@ import {
 } from '@/storage/applications';
 import { readTally } from '@/storage/charges';
 import { deleteAllData } from '@/storage/delete-all';
-import { writeSetting } from '@/storage/settings';
-import { addResume, addSampleWork } from '@/storage/testing/sample-work';
-import { dump, openTestDatabase } from '@/storage/testing/test-database';
+import { addResume } from '@/storage/testing/sample-work';
+import { openTestDatabase } from '@/storage/testing/test-database';
 import { writeVault } from '@/storage/vault';
 import { createLocalProvider } from '../plan/local-provider';
 import type { Account } from '../plan/plan-status';
@@ -168,13 +167,4 @@ describe('the count survives', () => {
     await deleteAllData(account);
     expect(await used()).toBe(11);
   });
-});
-
-it('Delete All Data leaves no row but the opt-out, and no trace in the file', async () => {
-  const { db, sqlite } = await openTestDatabase();
-  await addSampleWork(db);
-  await writeSetting(db, 'analyticsOptOut', true);
-  await deleteAllData({ db, vault: memoryVault() });
-  expect(Object.values(dump(sqlite)).flat()).toEqual([{ key: 'analyticsOptOut', value: 'true' }]);
-  expect(sqlite.serialize().includes('12 patients')).toBe(false);
 });

@@ -31,6 +31,8 @@ export type Outcome =
   | { status: 'blocked' }
   | (Unsuccessful & { code: string });
 
+const CANCELLED: Outcome = { status: 'cancelled', code: 'cancelled', failure: 'You canceled this request.' };
+
 async function nextCharge(account: Account, entitlement: Entitlement, serverTime: number): Promise<Charge> {
   const { store } = account.provider;
   const tally = tallyAt(await readTally(account, store), entitlement.originalPurchaseDate, serverTime);
@@ -67,8 +69,6 @@ async function request(
   await mirrorCharges(account).catch(() => undefined);
   return { status: 'done', applicationId: job.application.id };
 }
-
-const CANCELLED: Outcome = { status: 'cancelled', code: 'cancelled', failure: 'You cancelled this request.' };
 
 function failureOf(error: unknown): Outcome {
   report('tailor', error);

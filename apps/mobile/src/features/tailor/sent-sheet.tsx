@@ -2,10 +2,12 @@ import type { TailorContent } from '@honest-resume/core/contract';
 import type { Target } from '@honest-resume/core/posting';
 import { useDeferredValue, useMemo } from 'react';
 import { useEngine } from '@/on-demand';
+import type { StoreName } from '@/storage/charges';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
-import { Card, Stack } from '@/ui/layout';
+import { Card } from '@/ui/layout';
+import { Labeled } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
 import { Heading, Text } from '@/ui/text';
 import { useAccount } from '../plan/use-account';
@@ -21,22 +23,31 @@ interface SentSheetProps {
 
 const TASKS = { keyword: 'To bring in', clarity: 'To tighten' };
 
+const RECEIVERS: Record<StoreName, { server: string; proof: string }> = {
+  local: {
+    server: 'your own server',
+    proof: 'The transaction signed by your own server: the plan, its dates and transaction numbers.',
+  },
+  'app-store': {
+    server: 'our server',
+    proof:
+      'The transaction signed by Apple: the plan, its dates and transaction numbers, its price and your store’s country.',
+  },
+};
+
 function Part({ title, text }: { title: string; text: string }) {
   if (!text) return null;
   return (
-    <Stack gap="none">
-      <Text variant="label" tone="muted">
-        {title}
-      </Text>
+    <Labeled label={title}>
       <Text variant="small" selectable>
         {text}
       </Text>
-    </Stack>
+    </Labeled>
   );
 }
 
 function Content({ content: { bullets, roleTitles, skills, posting } }: { content: TailorContent }) {
-  const local = useAccount().provider.store === 'local';
+  const { proof } = RECEIVERS[useAccount().provider.store];
   return (
     <Card>
       {bullets.map(({ id, text, task = 'clarity', terms = [] }) => (
@@ -48,10 +59,7 @@ function Content({ content: { bullets, roleTitles, skills, posting } }: { conten
         title="From the posting: its title and key terms"
         text={posting.split('\n').filter(Boolean).join(', ')}
       />
-      <Part
-        title="Proof of your plan"
-        text={`The transaction signed by ${local ? 'your own server' : 'Apple'}: the plan, its dates and transaction numbers${local ? '' : ', its price and your store’s country'}. It has no name, e-mail or card.`}
-      />
+      <Part title="Proof of your plan" text={`${proof} It has no name, e-mail or card.`} />
     </Card>
   );
 }
@@ -60,7 +68,7 @@ function Content({ content: { bullets, roleTitles, skills, posting } }: { conten
 export function SentSheet({ resume: { saved, update }, target, onAgree, onClose }: SentSheetProps) {
   const engine = useEngine();
   const { content, hiddenWords } = useDeferredValue(saved);
-  const local = useAccount().provider.store === 'local';
+  const { server } = RECEIVERS[useAccount().provider.store];
   const planned = useMemo(() => {
     try {
       return { content: engine.planTailoring({ resume: content, target, hiddenWords }).content };
@@ -78,8 +86,8 @@ export function SentSheet({ resume: { saved, update }, target, onAgree, onClose 
       }
     >
       <Text>
-        The text below goes to {local ? 'your own server' : 'our server'}, where an AI language model rewords
-        it. None of it is stored. Your name, contact details, employers and dates stay here.
+        The text below goes to {server}, where an AI language model rewords it. None of it is stored. Your
+        name, contact details, employers and dates stay here.
       </Text>
       <HiddenWords
         words={saved.hiddenWords}

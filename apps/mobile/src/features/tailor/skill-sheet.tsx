@@ -2,11 +2,14 @@ import type { Resume } from '@honest-resume/core/resume';
 import { Suspense, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { useDraft } from '@/storage/use-draft';
+import type { Update } from '@/storage/use-stored';
 import { Button } from '@/ui/button';
 import { Choice } from '@/ui/choice';
 import { Field } from '@/ui/field';
+import { Labeled } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
 import { Text } from '@/ui/text';
+import { showToast } from '@/ui/toast';
 
 export interface SkillClaim {
   /** Several are alternatives ("Epic or Cerner"), of which the user picks one. */
@@ -20,9 +23,11 @@ interface SkillSheetProps {
   resume: Resume;
   claim: SkillClaim;
   /** Gets the way to add the approved line to a resume. */
-  onApprove: (add: (resume: Resume) => Resume) => unknown;
+  onApprove: Update<Resume>;
   onClose: () => void;
 }
+
+const WHICH = 'Which one do you have?';
 
 const PLACES = {
   bullet: 'in place of that line in your resume',
@@ -45,10 +50,11 @@ function SkillForm({ resumeId, resume, claim: { wordings, lineId }, onApprove, o
   const setTyped = (line?: string) => void updateTyped((old) => ({ ...old, [key]: line }));
   const draft = engine.draftSkillLine(resume, wording, lineId);
   const text = typed?.[key] ?? draft.text;
-  const approve = () => {
-    onApprove((current) => engine.addSkillLine(current, { ...draft, text: text.trim() }));
+  const approve = async () => {
+    const saving = onApprove((current) => engine.addSkillLine(current, { ...draft, text: text.trim() }));
     setTyped();
     onClose();
+    if (await saving) showToast('Added to your resume');
   };
   return (
     <Sheet
@@ -60,12 +66,14 @@ function SkillForm({ resumeId, resume, claim: { wordings, lineId }, onApprove, o
         This goes {PLACES[draft.place]}, for this posting and later ones. Add it only if it is true.
       </Text>
       {wordings.length > 1 && (
-        <Choice
-          label="Which one do you have?"
-          options={Object.fromEntries(wordings.map((option) => [option, option]))}
-          value={wording}
-          onChange={setWording}
-        />
+        <Labeled label={WHICH} gap="xs">
+          <Choice
+            label={WHICH}
+            options={Object.fromEntries(wordings.map((option) => [option, option]))}
+            value={wording}
+            onChange={setWording}
+          />
+        </Labeled>
       )}
       <Field label="Line to add" multiline value={text} onChangeText={setTyped} />
     </Sheet>

@@ -12,25 +12,15 @@ import { Notice } from '@/ui/notice';
 import { ScrollHere } from '@/ui/pane';
 import { Footnote } from '@/ui/text';
 import type { PlanStatus } from '../plan/plan-status';
-import type { Outcome } from './run-tailoring';
+import { UNCONFIRMED_PLAN } from '../plan/wording';
+import type { TailorFlow } from './use-tailor-flow';
 
-interface TailorFooterProps {
-  plan: PlanStatus | undefined;
-  offline: boolean;
-  attempt: Application | undefined;
-  outcome: Outcome | undefined;
-  error: unknown;
-  /** Tailoring again could give something new. */
-  outdated: boolean;
-  refreshPlan: () => unknown;
-  onTailor: () => void;
-  onOpen: (applicationId: string) => void;
-}
+type WarningProps = ComponentProps<typeof Notice>;
 
 const PLAN_FAILURES = new Set(['no-plan', 'invalid-transaction']);
 
 /** Why nothing can be sent just now, if that is so. */
-function obstacleOf(plan: PlanStatus | undefined, offline: boolean) {
+function obstacleOf({ plan, offline, refreshPlan }: TailorFlow): WarningProps | undefined {
   if (plan?.state === 'active' && remainingOf(plan.tally) === 0) {
     return {
       title: `You have used all ${ALLOWANCE} tailored applications this month`,
@@ -45,9 +35,31 @@ function obstacleOf(plan: PlanStatus | undefined, offline: boolean) {
     };
   }
   if (plan?.state === 'unconfirmed') {
-    return { title: 'Your plan needs checking', message: 'The store has been out of reach for over 3 days.' };
+    return {
+      title: UNCONFIRMED_PLAN.title,
+      message: UNCONFIRMED_PLAN.detail,
+      children: <Button label="Check again" onPress={refreshPlan} />,
+    };
   }
   return undefined;
+}
+
+/** What went wrong with the last try at this posting, on this visit or an earlier one. */
+function failureOf({ outcome, attempt }: TailorFlow): WarningProps | undefined {
+  const failed = outcome && 'failure' in outcome ? outcome : undefined;
+  const last = failed ?? attempt;
+  if (!last?.failure || last.status === 'cancelled') return undefined;
+  const needsPlan = !!failed && PLAN_FAILURES.has(failed.code);
+  return {
+    title: 'Not charged',
+    message: last.failure,
+    children: (
+      <>
+        <ScrollHere />
+        {needsPlan && <Button label="See plans" onPress={() => router.push('/paywall')} />}
+      </>
+    ),
+  };
 }
 
 const costOf = (plan: PlanStatus): string =>
@@ -56,7 +68,7 @@ const costOf = (plan: PlanStatus): string =>
     : 'Tailoring needs a plan. You will see the price first.';
 
 /** Scrolls when the text is large, so that the button below it stays on the screen. */
-function Warning(props: ComponentProps<typeof Notice>) {
+function Warning(props: WarningProps) {
   return (
     <ScrollView tabIndex={0} style={{ maxHeight: useWindowDimensions().height / 4 }}>
       <Notice tone="attention" {...props} />
@@ -64,68 +76,53 @@ function Warning(props: ComponentProps<typeof Notice>) {
   );
 }
 
-export function TailorFooter({
-  plan,
-  offline,
-  attempt,
-  outcome,
-  error,
-  outdated,
-  refreshPlan,
-  onTailor,
-  onOpen,
-}: TailorFooterProps) {
-  const obstacle = obstacleOf(plan, offline);
-  const cost = plan && !obstacle && <Footnote>{costOf(plan)}</Footnote>;
-  const failed = outcome && 'failure' in outcome ? outcome : undefined;
-  const last = failed ?? attempt;
-  const failure = last?.status !== 'cancelled' && last?.failure;
-  const failureNotice = !!failure && (
-    <Warning title="Not charged" message={failure}>
-      <ScrollHere />
-      {failed && PLAN_FAILURES.has(failed.code) && (
-        <Button label="See plans" onPress={() => router.push('/paywall')} />
-      )}
-    </Warning>
-  );
-
-  if (attempt?.status === 'done') {
-    return (
-      <>
-        <ErrorNotice error={error} />
-        {failureNotice}
-        <Footnote>
-          You tailored this resume to this posting on {formatDay(attempt.createdAt)}. Opening it is free.
-        </Footnote>
-        <Button kind="primary" label="Open that application" onPress={() => onOpen(attempt.id)} />
-        {outdated && cost && (
-          <>
-            <Rule />
-            <Button label="Tailor again" onPress={onTailor} />
-            {cost}
-          </>
-        )}
-      </>
-    );
-  }
-
+export function TailorFooter({ flow }: { flow: TailorFlow }) {
+  const { attempt, request } = flow;
   return (
     <>
-      <ErrorNotice error={error} />
-      {obstacle ? (
-        <Warning {...obstacle}>
-          {plan?.state === 'unconfirmed' && !offline && <Button label="Check again" onPress={refreshPlan} />}
-        </Warning>
+      <ErrorNotice error={request.error} />
+      {attempt?.status === 'done' ? (
+        <Tailored flow={flow} earlier={attempt} />
       ) : (
-        failureNotice
+        <NotYetTailored flow={flow} />
       )}
-      {cost}
+    </>
+  );
+}
+
+function NotYetTailored({ flow }: { flow: TailorFlow }) {
+  const obstacle = obstacleOf(flow);
+  const warning = obstacle ?? failureOf(flow);
+  return (
+    <>
+      {warning && <Warning {...warning} />}
+      {flow.plan && !obstacle && <Footnote>{costOf(flow.plan)}</Footnote>}
       <Button
         kind="primary"
-        label={failure && !obstacle ? 'Try again' : 'Tailor'}
-        disabled={!plan || !!obstacle}
-        onPress={onTailor}
+        label={warning && !obstacle ? 'Try again' : 'Tailor'}
+        disabled={!flow.plan || !!obstacle}
+        onPress={flow.tailor}
       />
+    </>
+  );
+}
+
+function Tailored({ flow, earlier }: { flow: TailorFlow; earlier: Application }) {
+  const failure = failureOf(flow);
+  return (
+    <>
+      {failure && <Warning {...failure} />}
+      <Footnote>
+        You tailored this resume to this posting on {formatDay(earlier.createdAt)}. Opening it is free.
+      </Footnote>
+      <Button kind="primary" label="Open that application" onPress={() => flow.open(earlier.id)} />
+      {flow.outdated && flow.plan && !obstacleOf(flow) && (
+        <>
+          <Rule />
+          <Button label="Tailor again" onPress={flow.tailor} />
+          <Footnote>{costOf(flow.plan)}</Footnote>
+        </>
+      )}
     </>
   );
 }

@@ -1,4 +1,5 @@
 import { useSuspenseQuery } from '@tanstack/react-query';
+import { useCallback } from 'react';
 import { readApplication } from '@/storage/applications';
 import { useStorage } from '@/storage/storage-context';
 import { useDraft } from '@/storage/use-draft';
@@ -19,6 +20,9 @@ export function usePostingDraft(resumeId: string, retriedId: string | undefined)
     },
   });
   const [draft, update] = useDraft<PostingDraft>(retriedId ? `posting:${retriedId}` : 'posting', resumeId);
-  const change: ChangeDraft = (edit) => update((old) => edit(old ?? start));
-  return { draft: draft ?? start, change, discard: () => update(() => null) };
+  const changeDraft: ChangeDraft = useCallback(
+    (edit) => update((old) => edit(old ?? start)),
+    [update, start],
+  );
+  return { draft: draft ?? start, changeDraft, discardDraft: () => update(() => null) };
 }

@@ -1,0 +1,10 @@
+import type { Target } from '@honest-resume/core/posting';
+import { thisMonth } from '@/platform/clock';
+import type { SavedResume } from '@/storage/resumes';
+import type { Snapshot } from '@/storage/schema';
+
+/** All that a score against a posting depends on. */
+export const snapshotOf = (
+  { content, layout }: Pick<SavedResume, 'content' | 'layout'>,
+  target: Target,
+): Snapshot => ({ resume: content, layout, target, today: thisMonth() });

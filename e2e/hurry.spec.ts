@@ -1,0 +1,90 @@
+// Someone faster than their phone: each press comes before the last one has been drawn.
+import type { Page } from '@playwright/test';
+import { PRINTED_LINES } from '../packages/core/src/recognition/testing/printed-page';
+import { photoOf } from '../packages/documents/src/recognize/testing/pictures';
+import { expect, POSTING, test } from './harness';
+import type { User } from './harness/user';
+
+const OTHER_POSTING = POSTING.replace('Retail Sales Manager', 'Warehouse Supervisor').replace('Excel', 'SAP');
+
+function tailorRequests(page: Page): { posting: string }[] {
+  const bodies: { posting: string }[] = [];
+  page.on('request', (request) => {
+    if (new URL(request.url()).pathname === '/tailor') bodies.push(request.postDataJSON());
+  });
+  return bodies;
+}
+
+/** Pastes over the posting, and presses as soon as the field shows it. */
+async function pastesAndPresses(user: User, posting: string, button: string) {
+  await user.field('Job description').selectText();
+  await user.button(button).evaluate((pressed: HTMLElement, text) => {
+    document.execCommand('insertText', false, text);
+    pressed.click();
+  }, posting);
+}
+
+test.describe('after a failed request', () => {
+  test.beforeEach(async ({ user, model }) => {
+    model.script({ error: true });
+    await user.pastesResume();
+    await user.pastesPosting();
+    await user.subscribes();
+    await user.sendsRequest();
+    await expect(user.button('Try again')).toBeEnabled();
+    model.script({});
+  });
+
+  test('the posting that is sent is the one in the field, though its check has not caught up', async ({
+    user,
+    page,
+  }) => {
+    const sent = tailorRequests(page);
+    await pastesAndPresses(user, OTHER_POSTING, 'Try again');
+    await expect(user.heading('Tailored Review')).toBeVisible();
+    expect(sent.map(({ posting }) => posting.split('\n')[0])).toEqual(['Warehouse Supervisor']);
+  });
+
+  test('a double tap sends one request, so a second failure is not retried by itself', async ({
+    user,
+    page,
+    model,
+  }) => {
+    model.script({ error: true });
+    const sent = tailorRequests(page);
+    await Promise.all([page.waitForResponse('**/tailor'), user.pressesTwice('Try again')]);
+    await expect(user.button('Try again')).toBeEnabled();
+    expect(sent).toHaveLength(1);
+  });
+});
+
+test('a purchase that ends after the user has left the Paywall moves them nowhere', async ({
+  user,
+  page,
+}) => {
+  await user.pastesResume();
+  await user.pastesPosting();
+  await user.press('Tailor');
+  const held = new Promise<() => Promise<void>>((resolve) =>
+    page.route('**/local/purchase', (route) => resolve(() => route.continue())),
+  );
+  await user.press(/^Subscribe for/);
+  const answer = await held;
+  await user.press('Back');
+  await answer();
+  await user.sees(/^Uses 1 of your/);
+  await user.press('What will be sent');
+  await user.sees('Everything that leaves');
+});
+
+test('a double tap on Read makes one resume', async ({ user, page }) => {
+  test.slow();
+  await user.press(/^Photo/);
+  await user.picksFile('Choose from library', { name: 'page.jpg', buffer: photoOf(PRINTED_LINES) });
+  let recognizers = 0;
+  page.on('worker', (worker) => (recognizers += Number(worker.url().includes('recognition'))));
+  await expect(user.button('Read 1 page')).toBeEnabled();
+  await user.pressesTwice('Read 1 page');
+  await expect(user.heading('Check your resume')).toBeVisible({ timeout: 180_000 });
+  expect(recognizers).toBe(1);
+});
