@@ -1,4 +1,5 @@
 import { InputError } from '@honest-resume/core/errors';
+import type { ParsedResume } from '@honest-resume/core/parsing';
 import { useMutation } from '@tanstack/react-query';
 import { useEngine } from '@/on-demand';
 import { useDraft } from '@/storage/use-draft';
@@ -9,34 +10,42 @@ import { FileTextIcon } from '@/ui/icons';
 import { Stack } from '@/ui/layout';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
+import { useJob } from '@/ui/use-job';
 import { pickResumeFile } from '../import/pick-resume-file';
 import { useRouteResume } from '../resume/use-route-resume';
 import { Findings } from './findings';
+
+/** Undefined if the user closed the picker. */
+async function pickRewrite() {
+  const document = (await pickResumeFile())?.document;
+  if (document?.kind === 'image')
+    throw new InputError('image', 'This file is a picture. Paste the rewrite’s text instead.');
+  return document;
+}
 
 export function CheckScreen() {
   const engine = useEngine();
   const { id, name, content } = useRouteResume().saved;
   const [draft, updateDraft] = useDraft<string>('rewrite', id);
 
-  async function readRewrite(from: 'text' | 'file') {
-    if (from === 'text') return engine.parsePasted(draft ?? '');
-    const document = (await pickResumeFile())?.document;
-    if (document?.kind === 'image')
-      throw new InputError('image', 'This file is a picture. Paste the rewrite’s text instead.');
-    return document && engine.parseDocument(document);
-  }
-  const check = useMutation({
-    async mutationFn(from: 'text' | 'file') {
-      const rewrite = await readRewrite(from);
-      return rewrite && engine.checkResume(content, rewrite.resume);
-    },
+  const check = useJob({
+    work: async (parse: () => ParsedResume) => engine.checkResume(content, parse().resume),
   });
+  const pick = useMutation({
+    mutationFn: pickRewrite,
+    onMutate: check.reset,
+    onSuccess: (document) => document && check.start(() => engine.parseDocument(document)),
+  });
+  function checkPasted() {
+    pick.reset();
+    check.start(() => engine.parsePasted(draft ?? ''));
+  }
 
   return (
     <Screen
       title="Check a rewrite"
       parent={`/resume/${id}`}
-      footer={<Button kind="primary" label="Check" onPress={() => check.mutate('text')} />}
+      footer={<Button kind="primary" label="Check" busy={check.isPending} onPress={checkPasted} />}
     >
       <Text tone="muted">
         Did another tool rewrite your resume? We compare its version with “{name}” and mark each thing that it
@@ -49,14 +58,20 @@ export function CheckScreen() {
           placeholder="Paste the other version here"
           value={draft ?? ''}
           onChangeText={(typed) => {
+            pick.reset();
             check.reset();
             void updateDraft(() => typed);
           }}
         />
-        <ErrorNotice error={check.error} />
-        <Button icon={FileTextIcon} label="Check a file instead" onPress={() => check.mutate('file')} />
+        <ErrorNotice error={pick.error ?? check.error} />
+        <Button
+          icon={FileTextIcon}
+          label="Check a file instead"
+          disabled={check.isPending}
+          onPress={() => pick.mutate()}
+        />
       </Stack>
-      {check.data && <Findings lines={check.data} />}
+      {check.result && <Findings lines={check.result} />}
     </Screen>
   );
 }

@@ -1,4 +1,6 @@
 import type { CheckedLine } from '@honest-resume/core/honesty';
+import { memo } from 'react';
+import { View } from 'react-native';
 import { countOf } from '@/ui/format';
 import { Highlighted } from '@/ui/highlighted';
 import { ShieldCheckIcon } from '@/ui/icons';
@@ -7,38 +9,48 @@ import { Notice } from '@/ui/notice';
 import { ScrollHere } from '@/ui/pane';
 import { Quote } from '@/ui/quote';
 import { Heading, Text } from '@/ui/text';
+import { useGradually } from '@/ui/use-gradually';
+
+const CARDS_AT_A_TIME = 10;
+
+const Finding = memo(function Finding({ line: { before, after, verdict } }: { line: CheckedLine }) {
+  const findings = verdict.kind === 'unsupported' ? verdict.findings : [];
+  const remarks =
+    verdict.kind === 'question' ? [verdict.question] : [...new Set(findings.map(({ why }) => why))];
+  return (
+    <Card gap="sm">
+      <Highlighted text={after} spans={findings} />
+      {remarks.map((remark) => (
+        <Text key={remark} variant="label" tone="attention">
+          {remark}
+        </Text>
+      ))}
+      <Quote>{before === null ? 'Your resume has no line like this.' : `You wrote: ${before}`}</Quote>
+    </Card>
+  );
+});
 
 export function Findings({ lines }: { lines: CheckedLine[] }) {
   const doubtful = lines.filter(({ verdict }) => verdict.kind !== 'supported');
+  const drawn = useGradually(doubtful, CARDS_AT_A_TIME);
   return (
-    <Stack role="region" aria-label="Findings" aria-live="polite">
+    <Stack role="region" aria-label="Findings">
       <ScrollHere />
-      {doubtful.length === 0 ? (
-        <Notice
-          tone="accent"
-          icon={ShieldCheckIcon}
-          title="Nothing made up"
-          message="Every line of the rewrite says only what your resume says."
-        />
-      ) : (
-        <Heading>{countOf(doubtful.length, 'line')} to look at</Heading>
-      )}
-      {doubtful.map(({ before, after, verdict }, index) => {
-        const findings = verdict.kind === 'unsupported' ? verdict.findings : [];
-        const remarks =
-          verdict.kind === 'question' ? [verdict.question] : [...new Set(findings.map(({ why }) => why))];
-        return (
-          <Card key={index} gap="sm">
-            <Highlighted text={after} spans={findings} />
-            {remarks.map((remark) => (
-              <Text key={remark} variant="label" tone="attention">
-                {remark}
-              </Text>
-            ))}
-            <Quote>{before === null ? 'Your resume has no line like this.' : `You wrote: ${before}`}</Quote>
-          </Card>
-        );
-      })}
+      <View aria-live="polite">
+        {doubtful.length === 0 ? (
+          <Notice
+            tone="accent"
+            icon={ShieldCheckIcon}
+            title="Nothing made up"
+            message="Every line of the rewrite says only what your resume says."
+          />
+        ) : (
+          <Heading>{countOf(doubtful.length, 'line')} to look at</Heading>
+        )}
+      </View>
+      {drawn.map((line, index) => (
+        <Finding key={index} line={line} />
+      ))}
     </Stack>
   );
 }

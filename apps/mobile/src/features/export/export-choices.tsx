@@ -1,6 +1,7 @@
 import { DESIGN_DETAILS, PAPER_DETAILS, type Format } from '@honest-resume/documents/designs';
 import { Choice } from '@/ui/choice';
 import { Stack } from '@/ui/layout';
+import { Labeled } from '@/ui/section';
 import { Text } from '@/ui/text';
 import { hasPages, type ExportOptions } from './write-export';
 
@@ -23,17 +24,14 @@ function Option<T extends string>({ details, ...choice }: OptionProps<T>) {
   const hint = details[choice.value].description;
   const names = Object.entries<{ name: string }>(details).map(([value, { name }]) => [value, name]);
   return (
-    <Stack gap="xs">
-      <Text variant="label" tone="muted">
-        {choice.label}
-      </Text>
+    <Labeled label={choice.label} gap="xs">
       <Choice {...choice} options={Object.fromEntries(names)} />
       {!!hint && (
         <Text variant="small" tone="muted">
           {hint}
         </Text>
       )}
-    </Stack>
+    </Labeled>
   );
 }
 

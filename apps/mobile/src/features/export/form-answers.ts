@@ -6,7 +6,7 @@ export interface Answer {
   text: string;
 }
 
-export interface AnswerGroup {
+interface AnswerGroup {
   title: string;
   answers: Answer[];
 }

@@ -1,64 +1,71 @@
-import { linesOf, type Resume } from '@honest-resume/core/resume';
+import type { PlacedLine } from '@honest-resume/core/resume';
+import type { DiffPart } from '@honest-resume/core/tailoring';
 import { Fragment, memo } from 'react';
 import { Text as Span, View } from 'react-native';
 import { useEngine } from '@/on-demand';
 import { Icon } from '@/ui/icon';
 import { ArrowUpIcon } from '@/ui/icons';
 import { Row, Stack } from '@/ui/layout';
+import { Labeled } from '@/ui/section';
 import { Text } from '@/ui/text';
 import { makeStyles } from '@/ui/theme';
 
-/** Both wordings in full, so that each reads as a sentence, with the words that differ marked. */
-export const WordDiff = memo(function WordDiff({ before, after }: { before: string; after: string }) {
+/** One of the two wordings, with the words that only it has marked. */
+function Wording({ parts, own }: { parts: DiffPart[]; own: 'added' | 'removed' }) {
   const styles = useStyles();
-  const parts = useEngine().diffWords(before, after);
-  const side = (hidden: 'added' | 'removed') =>
-    parts.map(
-      ({ text, kind }, index) =>
-        kind !== hidden && (
-          <Fragment key={index}>
-            {text.split(/(\S(?:.*\S)?)/s).map((piece, at) => (
-              // Spaces at the edges stay unmarked.
-              <Span key={at} style={at === 1 && kind !== 'same' && styles[kind]}>
-                {piece}
-              </Span>
-            ))}
-          </Fragment>
-        ),
+  return parts.map(({ text, kind }, index) => {
+    if (kind !== own) return kind === 'same' && text;
+    // Spaces at the edges stay unmarked.
+    const words = text.trim();
+    const start = text.indexOf(words);
+    return (
+      <Fragment key={index}>
+        {text.slice(0, start)}
+        <Span style={styles[own]}>{words}</Span>
+        {text.slice(start + words.length)}
+      </Fragment>
     );
+  });
+}
+
+/** Both wordings in full, so that each reads as a sentence. */
+export const WordDiff = memo(function WordDiff({ before, after }: { before: string; after: string }) {
+  const parts = useEngine().diffWords(before, after);
   return (
     <Stack gap="sm">
       {!!before && (
-        <Stack gap="none">
-          <Text variant="label" tone="muted">
-            Before
-          </Text>
+        <Labeled label="Before">
           <Text variant="small" tone="muted">
-            {side('added')}
+            <Wording parts={parts} own="removed" />
           </Text>
-        </Stack>
+        </Labeled>
       )}
-      <Stack gap="none">
-        <Text variant="label" tone="muted">
-          {before ? 'After' : 'New line'}
-        </Text>
-        <Text>{after ? side('removed') : 'The line is left out.'}</Text>
-      </Stack>
+      <Labeled label={before ? 'After' : 'New line'}>
+        <Text>{after ? <Wording parts={parts} own="added" /> : 'The line is left out.'}</Text>
+      </Labeled>
     </Stack>
   );
 });
 
 const MOST_SHOWN = 5;
 
+interface OrderDiffProps {
+  lines: Map<string, PlacedLine>;
+  lineIds: string[];
+}
+
 /** The top of the new order, with where each line that rises stood before. */
-export function OrderDiff({ resume, lineIds }: { resume: Resume; lineIds: string[] }) {
+export const OrderDiff = memo(function OrderDiff({ lines, lineIds }: OrderDiffProps) {
   const styles = useStyles();
-  const before = linesOf(resume).filter(({ line }) => lineIds.includes(line.id));
+  const moved = new Set(lineIds);
+  const oldOrder = [...lines.keys()].filter((id) => moved.has(id));
   const rows = lineIds.map((id, index) => {
-    const was = before.findIndex(({ line }) => line.id === id);
-    return { id, was, rises: was > index, text: before[was]?.line.text };
+    const was = oldOrder.indexOf(id);
+    return { id, was, rises: was > index, text: lines.get(id)?.line.text };
   });
-  const shown = rows.slice(0, Math.min(MOST_SHOWN, rows.findLastIndex(({ rises }) => rises) + 2));
+  // One line past the last that rises shows what it was moved above.
+  const telling = rows.findLastIndex(({ rises }) => rises) + 2;
+  const shown = rows.slice(0, Math.min(MOST_SHOWN, telling));
   return (
     <Stack gap="xs">
       {shown.map(({ id, was, rises, text }, index) => (
@@ -90,7 +97,7 @@ export function OrderDiff({ resume, lineIds }: { resume: Resume; lineIds: string
       )}
     </Stack>
   );
-}
+});
 
 const useStyles = makeStyles((colors) => ({
   added: { color: colors.accent, backgroundColor: colors.accentWash, fontWeight: '600' },

@@ -1,8 +1,8 @@
 import { Fragment, useState } from 'react';
 import { Button } from '@/ui/button';
 import { Card, Row, Rule, Stack } from '@/ui/layout';
-import { Heading, Text } from '@/ui/text';
-import { showToast } from '@/ui/toast';
+import { Section } from '@/ui/section';
+import { Text } from '@/ui/text';
 import { SkillSheet, type SkillClaim } from '../tailor/skill-sheet';
 import type { ReviewHandle } from './use-review';
 
@@ -13,13 +13,7 @@ export function MissingSkills({ review }: { review: ReviewHandle }) {
   if (missing.length === 0) return null;
 
   return (
-    <Stack role="region" aria-label="Missing Skills">
-      <Stack gap="xs">
-        <Heading>Missing Skills</Heading>
-        <Text variant="small" tone="muted">
-          {"Not found in your resume; don't claim it."}
-        </Text>
-      </Stack>
+    <Section landmark title="Missing Skills" hint="Not found in your resume; don't claim it.">
       <Card gap="sm">
         {missing.map(({ term: { id, wordings, required } }, index) => (
           <Fragment key={id}>
@@ -51,9 +45,9 @@ export function MissingSkills({ review }: { review: ReviewHandle }) {
           resume={review.resume}
           claim={claim}
           onClose={() => setClaim(undefined)}
-          onApprove={async (add) => (await review.addSkill(add)) && showToast('Added to your resume')}
+          onApprove={review.addSkill}
         />
       )}
-    </Stack>
+    </Section>
   );
 }

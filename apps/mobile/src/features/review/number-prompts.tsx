@@ -1,8 +1,9 @@
 import { useMemo } from 'react';
 import { useEngine } from '@/on-demand';
-import { Card, Stack } from '@/ui/layout';
+import { Card } from '@/ui/layout';
 import { Quote } from '@/ui/quote';
-import { Heading, Text } from '@/ui/text';
+import { Section } from '@/ui/section';
+import { Text } from '@/ui/text';
 import { showToast } from '@/ui/toast';
 import { NumberForm } from '../numbers/number-form';
 import { changeTo } from './review';
@@ -13,6 +14,7 @@ export function NumberPrompts({ review }: { review: ReviewHandle }) {
   const engine = useEngine();
   const { application, resume } = review;
   const all = useMemo(() => engine.numberPrompts(resume), [engine, resume]);
+  /** A figure goes into the wording that the user picks, so an undecided change comes first. */
   const waits = (lineId: string) => {
     const change = changeTo(application, lineId);
     return !!change && !application.decisions[change.id];
@@ -22,13 +24,10 @@ export function NumberPrompts({ review }: { review: ReviewHandle }) {
   if (prompts.length === 0) return null;
 
   return (
-    <Stack>
-      <Stack gap="xs">
-        <Heading>Needs a number</Heading>
-        <Text variant="small" tone="muted">
-          Only you know the real figure, so we never fill one in. Your answer is also saved to your resume.
-        </Text>
-      </Stack>
+    <Section
+      title="Needs a number"
+      hint="Only you know the real figure, so we never fill one in. Your answer is also saved to your resume."
+    >
       {prompts.map((prompt) =>
         waits(prompt.lineId) ? (
           <Card key={prompt.lineId}>
@@ -51,6 +50,6 @@ export function NumberPrompts({ review }: { review: ReviewHandle }) {
           </Card>
         ),
       )}
-    </Stack>
+    </Section>
   );
 }

@@ -4,10 +4,11 @@ import { memo, useDeferredValue, useState } from 'react';
 import { Button } from '@/ui/button';
 import { countOf } from '@/ui/format';
 import { DownloadIcon } from '@/ui/icons';
-import { Row, Stack } from '@/ui/layout';
+import { Row } from '@/ui/layout';
 import { Screen } from '@/ui/screen';
+import { Section } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
-import { Footnote, Heading, Text } from '@/ui/text';
+import { Footnote, Text } from '@/ui/text';
 import { showToast } from '@/ui/toast';
 import { Tracker } from '../postings/tracker';
 import { ResumePaper } from '../resume/resume-paper';
@@ -17,33 +18,29 @@ import { NumberPrompts } from './number-prompts';
 import { ReviewSummary } from './review-summary';
 import { useReview } from './use-review';
 
-// The largest part of the screen, so neither a tap nor typing waits for it.
-const TailoredResume = memo(function TailoredResume({ resume }: { resume: Resume }) {
-  return (
-    <Stack>
-      <Heading>Your tailored resume</Heading>
-      <ResumePaper resume={resume} />
-    </Stack>
-  );
+type Finish = 'save' | 'export';
+
+// The largest part of the screen, so neither opening, a tap nor typing waits for it.
+const TailoredResume = memo(function TailoredResume({ resume }: { resume: Resume | null }) {
+  return <Section title="Your tailored resume">{resume && <ResumePaper resume={resume} />}</Section>;
 });
 
 export function ReviewScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
   const review = useReview(id);
   const { application, changes, readOnly, scores, undecided } = review;
-  const [confirming, setConfirming] = useState<'save' | 'export'>();
-
-  const settledResume = useDeferredValue(review.resume);
+  const [confirming, setConfirming] = useState<Finish>();
+  const settledResume = useDeferredValue(review.resume, null);
 
   const openExport = () => router.push(`/application/${id}/export`);
   const save = async () => {
     if (await review.save()) showToast('Saved');
   };
-  const actions = { save, export: openExport };
-  const ask = (action: keyof typeof actions) => {
+  const finish = (how: Finish) => (how === 'save' ? void save() : openExport());
+  const ask = (how: Finish) => {
     review.finishEdits();
-    if (undecided > 0) setConfirming(action);
-    else void actions[action]();
+    if (undecided > 0) setConfirming(how);
+    else finish(how);
   };
 
   const footer = readOnly ? (
@@ -76,29 +73,40 @@ export function ReviewScreen() {
       {!readOnly && <NumberPrompts review={review} />}
       <MissingSkills review={review} />
       {confirming && (
-        <Sheet
-          title={`${countOf(undecided, 'change')} not decided`}
+        <UndecidedSheet
+          count={undecided}
+          how={confirming}
           onClose={() => setConfirming(undefined)}
-          footer={
-            <>
-              <Button kind="primary" label="Keep reviewing" onPress={() => setConfirming(undefined)} />
-              <Button
-                label={confirming === 'save' ? 'Save without them' : 'Export without them'}
-                onPress={() => {
-                  setConfirming(undefined);
-                  void actions[confirming]();
-                }}
-              />
-            </>
-          }
-        >
-          <Text>
-            A line you have not decided stays as you wrote it.
-            {confirming === 'save' &&
-              ' Once saved, this version is kept exactly as it is and cannot be changed.'}
-          </Text>
-        </Sheet>
+          onConfirm={() => {
+            setConfirming(undefined);
+            finish(confirming);
+          }}
+        />
       )}
     </Screen>
+  );
+}
+
+interface UndecidedSheetProps {
+  count: number;
+  how: Finish;
+  onConfirm: () => void;
+  onClose: () => void;
+}
+
+function UndecidedSheet({ count, how, onConfirm, onClose }: UndecidedSheetProps) {
+  const footer = (
+    <>
+      <Button kind="primary" label="Keep reviewing" onPress={onClose} />
+      <Button label={how === 'save' ? 'Save without them' : 'Export without them'} onPress={onConfirm} />
+    </>
+  );
+  return (
+    <Sheet title={`${countOf(count, 'change')} not decided`} onClose={onClose} footer={footer}>
+      <Text>
+        A line you have not decided stays as you wrote it.
+        {how === 'save' && ' Once saved, this version is kept exactly as it is and cannot be changed.'}
+      </Text>
+    </Sheet>
   );
 }

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { IconButton } from '@/ui/button';
-import { countOf, formatDay } from '@/ui/format';
+import { formatDay } from '@/ui/format';
 import { Icon } from '@/ui/icon';
 import { ArrowRightIcon, FileTextIcon, LockIcon } from '@/ui/icons';
 import { Card, Row, Rule, Stack } from '@/ui/layout';
@@ -11,9 +11,7 @@ import { Tag } from '@/ui/tag';
 import { Footnote, Heading, Text } from '@/ui/text';
 import { headlineOf } from '../postings/wording';
 import type { ReviewHandle } from './use-review';
-
-export const signed = (points: number): string =>
-  points === 0 ? 'No points' : `${points < 0 ? '−' : '+'}${countOf(Math.abs(points), 'point')}`;
+import { scoreNotes } from './wording';
 
 function Ring({ label, score }: { label: string; score: number }) {
   return (
@@ -26,20 +24,10 @@ function Ring({ label, score }: { label: string; score: number }) {
   );
 }
 
-function notesOf({ scores, points, application, readOnly }: ReviewHandle): string[] {
-  const { fromChanges, fromAnswers, fromCleanLayout } = scores;
-  const open = [...points].reduce((sum, [id, won]) => (application.decisions[id] ? sum : sum + won), 0);
-  const more = !readOnly && open > 0 ? `, ${open} more to win` : '';
-  // Always a first line, so that the cards below do not jump at the first decision.
-  return [
-    fromChanges === 0 && more
-      ? `Accepting the changes below wins ${countOf(open, 'point')}`
-      : `${signed(fromChanges)} from accepted changes${more}`,
-    fromAnswers !== 0 && `${signed(fromAnswers)} from your own answers`,
-    fromCleanLayout > 0 &&
-      `Apart from tailoring, the export’s clean layout wins ${countOf(fromCleanLayout, 'point')} more.`,
-  ].filter((note) => note !== false);
-}
+const WITHOUT_MODEL = {
+  absent: 'has no language model',
+  downloading: 'was still getting its language model',
+};
 
 export function ReviewSummary({ review }: { review: ReviewHandle }) {
   const { application, scores, readOnly } = review;
@@ -76,7 +64,7 @@ export function ReviewSummary({ review }: { review: ReviewHandle }) {
         </Row>
         <Rule />
         <Stack gap="xs">
-          {notesOf(review).map((note) => (
+          {scoreNotes(scores, { readOnly }).map((note) => (
             <Footnote key={note}>{note}</Footnote>
           ))}
         </Stack>
@@ -85,12 +73,12 @@ export function ReviewSummary({ review }: { review: ReviewHandle }) {
         <Notice
           tone="accent"
           title="Not charged"
-          message="No line could honestly be reworded for this posting, so this one is free."
+          message="No line could honestly be reworded to win points or read better, so this one is free."
         />
       )}
       {tailoring.withoutModel && (
         <Notice
-          message={`These edits were worded by rules alone, because your server ${tailoring.withoutModel === 'absent' ? 'has no language model' : 'was still getting its language model'}.`}
+          message={`These edits were worded by rules alone, because your server ${WITHOUT_MODEL[tailoring.withoutModel]}.`}
         />
       )}
     </Stack>

@@ -5,7 +5,8 @@ import { applyChanges, type Change, type Decisions } from '@honest-resume/core/t
 import { buildResume } from '@honest-resume/core/testing';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { answerLine, changesOf, decide, finalResume, pointsOf, reword, scoresOf } from './review';
+import { answerLine, changesOf, decide, finalResume, reword, type Review } from './review';
+import { pointsOf, scoresOf } from './review-scores';
 
 const engine = { applyChanges, scoreResume };
 const REWORDINGS = {
@@ -34,18 +35,21 @@ const reviewOf = (decisions: Decisions = {}, layout: LayoutFacts = UNCHECKED_LAY
   decisions,
   answered: null,
 });
-const firstLine = (review: Parameters<typeof finalResume>[1]) =>
-  bulletsOf(finalResume(engine, review))[0].line;
+const firstLine = (review: Review) => bulletsOf(finalResume(engine, review))[0].line;
+const pointsIn = (review: Review) => pointsOf(engine, review, async () => {});
 const ACCEPTED = { c0: { accepted: true } };
 
-it('makes the accepted cards add up to the rise, and the next card true to its word', () => {
+it('makes the accepted cards add up to the rise, and the next card true to its word', async () => {
   const decision = fc.boolean().map((accepted) => ({ accepted }));
-  fc.assert(
-    fc.property(fc.dictionary(fc.constantFrom('c0', 'c1', 'c2'), decision), (decisions) => {
+  await fc.assert(
+    fc.asyncProperty(fc.dictionary(fc.constantFrom('c0', 'c1', 'c2'), decision), async (decisions) => {
       const review = reviewOf(decisions);
-      const points = pointsOf(engine, review);
-      const { fromChanges } = scoresOf(engine, review);
+      const points = await pointsIn(review);
+      const { fromChanges, fromUndecided } = scoresOf(engine, review);
       expect([...points].reduce((sum, [id, won]) => (decisions[id] ? sum + won : sum), 0)).toBe(fromChanges);
+      expect([...points].reduce((sum, [id, won]) => (decisions[id] ? sum : sum + won), 0)).toBe(
+        fromUndecided,
+      );
       const next = changes.find(({ id }) => !decisions[id]);
       if (!next) return;
       expect(points.get(next.id)).toBeGreaterThan(0);
@@ -64,10 +68,10 @@ it('keeps the clean layout’s points out of the new score', () => {
   expect(scores.after.total).toBe(scoreResume(review.snapshot).total);
 });
 
-it('gives no points for a term that the user edited out', () => {
+it('gives no points for a term that the user edited out', async () => {
   const review = reword(reviewOf(), changes[0], '  Took samples\nfor morning labs ');
   expect(firstLine(review).text).toBe('Took samples for morning labs');
-  expect(pointsOf(engine, review).get('c0')).toBe(0);
+  expect((await pointsIn(review)).get('c0')).toBe(0);
 });
 
 it('puts a figure into the accepted rewording', () => {

@@ -1,25 +1,24 @@
 import { updateLine, type Line, type Resume } from '@honest-resume/core/resume';
 import type { Change, Decision, Decisions } from '@honest-resume/core/tailoring';
-import { useDeferredValue, useMemo } from 'react';
+import { useCallback, useMemo } from 'react';
 import { useEngine } from '@/on-demand';
 import type { TailoredApplication } from '@/storage/applications';
 import { useApplication } from '@/storage/use-application';
 import { useDraft } from '@/storage/use-draft';
 import { useSavedResume } from '@/storage/use-saved-resume';
-import {
-  answer,
-  answerLine,
-  changesOf,
-  decide,
-  finalResume,
-  pointsOf,
-  reword,
-  scoreAfter,
-  scoresOf,
-  textsOf,
-} from './review';
+import { answer, answerLine, changesOf, decide, finalResume, reword, textsOf } from './review';
+import { scoreAfter, scoresOf } from './review-scores';
 
 export type ReviewHandle = ReturnType<typeof useReview>;
+
+/** What a card can do. They keep their identity, so that a tap on one card draws no other again. */
+export interface ChangeActions {
+  /** Undefined takes the decision back. */
+  decide(change: Change, decision: Decision | undefined): void;
+  /** Undefined closes the field. */
+  type(change: Change, text: string | undefined): void;
+  acceptTyped(change: Change, text: string): void;
+}
 
 /** An application under review. Every choice is saved as it is made. */
 export function useReview(id: string) {
@@ -27,55 +26,63 @@ export function useReview(id: string) {
   const [application, update] = useApplication(id);
   const { snapshot, tailoring, decisions, answered, resumeId } = application;
   const source = useSavedResume(resumeId);
-
   const [typing, setTyping] = useDraft<Record<string, string | undefined>>(`edits:${id}`, resumeId);
 
-  const review = useMemo(
+  // Without the stage and the note, so that typing a note scores nothing.
+  const scored = useMemo(
     () => ({ snapshot, tailoring, decisions, answered }),
     [snapshot, tailoring, decisions, answered],
   );
-  const derived = useMemo(
-    () => ({
-      changes: changesOf(review),
-      resume: finalResume(engine, review),
-      scores: scoresOf(engine, review),
-    }),
-    [engine, review],
+  const changes = useMemo(() => changesOf(scored), [scored]);
+  const resume = useMemo(() => finalResume(engine, scored), [engine, scored]);
+  const scores = useMemo(() => scoresOf(engine, scored), [engine, scored]);
+
+  const revise = useCallback(
+    (change: (old: TailoredApplication) => TailoredApplication) =>
+      update((old) => {
+        const revised = change(old);
+        return { ...revised, scoreAfter: scoreAfter(engine, revised).total };
+      }),
+    [engine, update],
   );
-  // This scores the resume many times, so a tap does not wait for it.
-  const settled = useDeferredValue(review);
-  const points = useMemo(() => pointsOf(engine, settled), [engine, settled]);
+  const actions = useMemo((): ChangeActions => {
+    const type: ChangeActions['type'] = (change, text) => setTyping((old) => ({ ...old, [change.id]: text }));
+    return {
+      type,
+      decide: (change, decision) => revise((old) => decide(old, change.id, decision)),
+      acceptTyped(change, text) {
+        void revise((old) => reword(old, change, text));
+        type(change, undefined);
+      },
+    };
+  }, [revise, setTyping]);
 
-  const revise = (change: (old: TailoredApplication) => TailoredApplication) =>
-    update((old) => {
-      const revised = change(old);
-      return { ...revised, scoreAfter: scoreAfter(engine, revised).total };
-    });
-
-  const type = (changeId: string, text: string | undefined) =>
-    setTyping((old) => ({ ...old, [changeId]: text }));
-  const isRetyped = ({ id, after }: Change) =>
-    !!typing?.[id]?.trim() && typing[id] !== (decisions[id]?.text ?? after);
-  const finishEdit = (change: Change) => {
-    void revise((old) => reword(old, change, typing?.[change.id] ?? change.after));
-    void type(change.id, undefined);
-  };
+  /** New words in a field that is still open. */
+  function unconfirmedText({ id, after }: Change): string | undefined {
+    const typed = typing?.[id];
+    return typed?.trim() && typed !== (decisions[id]?.text ?? after) ? typed : undefined;
+  }
 
   return {
     application,
     update,
-    ...derived,
-    points,
-    undecided: derived.changes.filter((change) => !decisions[change.id] && !isRetyped(change)).length,
+    /** The part of the application that the scores depend on. */
+    scored,
+    changes,
+    resume,
+    scores,
+    actions,
     /** Edits under way, by change. */
     typing,
-    type,
-    finishEdit,
-    /** Before Save and Export, which would otherwise leave out what is still being typed. */
-    finishEdits: () => derived.changes.filter(isRetyped).forEach(finishEdit),
+    undecided: changes.filter((change) => !decisions[change.id] && !unconfirmedText(change)).length,
     readOnly: application.savedAt !== null,
-    decide: (changeId: string, decision: Decision | undefined) =>
-      revise((old) => decide(old, changeId, decision)),
+    /** Before Save and Export, which would otherwise leave out what is still being typed. */
+    finishEdits() {
+      for (const change of changes) {
+        const text = unconfirmedText(change);
+        if (text) actions.acceptTyped(change, text);
+      }
+    },
     setDecisions: (next: Decisions) => revise((old) => ({ ...old, decisions: next })),
     save: () => revise((old) => ({ ...old, savedAt: Date.now() })),
     /** Something true of the person, so it also joins the resume that later applications start from. */
