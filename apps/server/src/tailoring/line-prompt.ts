@@ -1,4 +1,5 @@
 import type { TailorBullet } from '@honest-resume/core/contract';
+import { lazy } from '@honest-resume/core/text';
 import type { AnswerSchema, Prompt } from '../models/tailor-model';
 
 type Line = Omit<TailorBullet, 'id'>;
@@ -10,21 +11,26 @@ With "use": put those exact terms in place of the words that mean the same. If a
 Without "use": remove filler and start with the line's own verb.
 Copy every other word. Keep the tense, every fact, name and [PLACEHOLDER], and every number with its "about" or "over". Add nothing else.`;
 
-const EXAMPLES: [Line, string][] = [
-  [
+const example = (line: Line, after: string) => ({
+  input: inputFor(line),
+  answer: JSON.stringify({ line: after }),
+});
+
+const examples = lazy(() => [
+  example(
     { text: 'Drew blood from over 30 patients a day at [EMPLOYER_A]', terms: ['phlebotomy'] },
     'Performed phlebotomy for over 30 patients a day at [EMPLOYER_A]',
-  ],
-  [
+  ),
+  example(
     { text: 'Duties included the loading of about 8 trucks and also sweeping.' },
     'Loaded about 8 trucks and swept.',
-  ],
-  [
+  ),
+  example(
     { text: 'Keep track of our 12 vans and book their repairs', terms: ['fleet management'] },
     'Handle fleet management for 12 vans and book their repairs',
-  ],
-  [{ text: 'Help log leads in Salesforce', terms: ['CRM'] }, 'Help log leads in a CRM (Salesforce)'],
-];
+  ),
+  example({ text: 'Help log leads in Salesforce', terms: ['CRM'] }, 'Help log leads in a CRM (Salesforce)'),
+]);
 
 const SCHEMA: AnswerSchema = {
   type: 'object',
@@ -48,10 +54,7 @@ export function linePrompt(line: Line): Prompt {
   const input = inputFor(line);
   return {
     instructions: INSTRUCTIONS,
-    examples: EXAMPLES.map(([example, after]) => ({
-      input: inputFor(example),
-      answer: JSON.stringify({ line: after }),
-    })),
+    examples: examples(),
     input,
     schema: SCHEMA,
     // English runs to about four characters a token, so this is twice what the line needs.
