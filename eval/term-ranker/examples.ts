@@ -2,9 +2,8 @@ import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { guessPostingHeader } from '@honest-resume/core/posting';
 import { tokenize } from '@honest-resume/core/text';
-import type { Described } from '../../packages/core/src/posting/features';
+import { describePosting, type Described } from '../../packages/core/src/posting/features';
 import type { Features } from '../../packages/core/src/posting/ranker';
-import { describePosting } from '../../packages/core/src/posting/key-terms';
 
 export interface Label {
   file: string;

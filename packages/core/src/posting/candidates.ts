@@ -1,7 +1,8 @@
 import { phraseKey } from '../text';
 import type { Term } from '../vocabulary';
 import { findNounPhrases, findVerbs } from './noun-phrases';
-import { proposalsIn, type Proposal } from './proposals';
+import type { Proposal } from './proposal';
+import { proposalsIn } from './proposals';
 import type { Sentence } from './sentences';
 
 export interface Occurrence extends Proposal {
@@ -19,6 +20,9 @@ export interface Candidate {
   term?: Term;
   occurrences: [Occurrence, ...Occurrence[]];
 }
+
+export const overlap = (a: Occurrence, b: Occurrence): boolean =>
+  a.sentence === b.sentence && a.first <= b.last && b.first <= a.last;
 
 function occurrencesIn(sentence: Sentence): Occurrence[] {
   const { tokens } = sentence;

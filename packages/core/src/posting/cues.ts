@@ -1,4 +1,4 @@
-import type { Token } from '../text';
+import { wordSet, type Token } from '../text';
 import { findVerbs } from './noun-phrases';
 import type { Sentence } from './sentences';
 import { benefitWords, noticeWords, physicalWords, schoolingWords, softWords } from './words';
@@ -21,11 +21,16 @@ export interface Cues {
 }
 
 const ASKS =
-  /^(experience|knowledge|proficiency|proficient|familiar|familiarity|understanding|expertise|skill|skilled|ability|able|must|required|preferred|desired|certification|certified|certificate|license|licence|licensed|fluent|fluency|background|possession|exposure)$/;
-const READER =
-  /^(you|your|youll|youre|candidate|responsible|responsibility|duty|role|position|incumbent|seeking|looking)$/;
+  wordSet(`experience knowledge proficiency proficient familiar familiarity understanding expertise skill skilled
+  ability able must required preferred desired certification certified certificate license licence licensed
+  fluent fluency background possession exposure`);
+const READER = wordSet(
+  `you your youll youre candidate responsible responsibility duty role position incumbent seeking looking`,
+);
 const COMPANY =
-  /^(we|our|us|weve|founded|mission|leading|largest|million|billion|headquartered|world|award|nation|its|company|inc|proud|believe)$/;
+  wordSet(`we our us weve founded mission leading largest million billion headquartered world award nation its
+  company inc proud believe`);
+const WE = wordSet('we our weve');
 
 /** The number of telling words at which a share reaches 1. */
 const PLENTY = 3;
@@ -33,20 +38,20 @@ const PLENTY = 3;
 export function cuesOf({ tokens }: Sentence, companyKey: string): Cues {
   const share = (tells: (token: Token) => boolean) =>
     Math.min(1, tokens.filter(tells).length / Math.min(PLENTY, tokens.length / 2));
+  const asks = tokens.some(({ key }) => ASKS.has(key));
+  const addressesReader = tokens.some(({ key }) => READER.has(key));
   return {
     benefits: share(({ key }) => benefitWords.has(key)),
     notices: share(({ key }) => noticeWords.has(key)),
     soft: share(({ key }) => softWords.has(key)),
     physical: share(({ key }) => physicalWords.has(key)),
-    company: share(({ key }) => COMPANY.test(key) || key === companyKey),
+    company: share(({ key }) => COMPANY.has(key) || key === companyKey),
     schooling: tokens.some(
       ({ key, text }, at) => schoolingWords.has(key) && !(text === 'MS' && tokens[at + 1]?.key !== 'in'),
     ),
-    asks: tokens.some(({ key }) => ASKS.test(key)),
-    speaksOfItself:
-      tokens.some(({ key }) => /^(we|our|weve)$/.test(key)) &&
-      !tokens.some(({ key }) => READER.test(key) || ASKS.test(key)),
+    asks,
+    speaksOfItself: tokens.some(({ key }) => WE.has(key)) && !asks && !addressesReader,
     opensWithVerb: findVerbs(tokens.slice(0, 2))[0] ?? false,
-    addressesReader: tokens.some(({ key }) => READER.test(key)),
+    addressesReader,
   };
 }

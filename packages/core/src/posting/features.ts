@@ -1,8 +1,8 @@
-import type { Candidate, Occurrence } from './candidates';
+import { findCandidates, type Candidate, type Occurrence } from './candidates';
 import type { PostingHeader } from './header';
 import { placeFeatures, sentenceFeatures } from './place-features';
 import type { Features } from './ranker';
-import type { Sentence } from './sentences';
+import { readSentences, type Sentence } from './sentences';
 import { surveyPosting } from './survey';
 import { termFeatures, wordFeatures } from './word-features';
 
@@ -34,7 +34,7 @@ function inCombination(features: Features): Features {
   };
 }
 
-export function describeCandidates(
+function describeCandidates(
   sentences: Sentence[],
   candidates: Candidate[],
   header: PostingHeader,
@@ -74,4 +74,20 @@ export function describeCandidates(
     occurrences.length = Math.min(occurrences.length, MOST_OCCURRENCES);
     return { term, occurrences, features: Object.assign(features, inCombination(features)) };
   });
+}
+
+/** "Apex" is a programming language, but not in a posting by Apex Companies. */
+function isEmployer({ term, occurrences: [{ wording }] }: Candidate, company: string): boolean {
+  const employer = ` ${company.toLowerCase()} `.replace(/[,.]/g, ' ');
+  const words = ` ${wording.toLowerCase()} `;
+  return term
+    ? term.kind === 'tool' && employer.startsWith(words)
+    : employer.includes(words) && /^[A-Z]/.test(wording);
+}
+
+/** Every candidate of a posting with its features, which is also what the ranker is trained on. */
+export function describePosting(text: string, header: PostingHeader): Described[] {
+  const sentences = readSentences(text, header.title);
+  const candidates = findCandidates(sentences).filter((candidate) => !isEmployer(candidate, header.company));
+  return describeCandidates(sentences, candidates, header);
 }

@@ -28,6 +28,15 @@ const COMPANY_SENTENCES = [
   String.raw`(?:^|[.!] )(?:The )?(${NAME})(?: \([^)]{1,20}\))? (?:is (?:an?|the|one of|building|growing)|provides|offers|serves|helps|builds|makes|has been|was founded) `,
 ];
 
+const TITLE_LABEL = /^(?:(?:job|position|business|posting) title|title|position|role) ?: *(.{3,90})$/i;
+const OPENS_BODY = /^(what|the role|responsibilities|requirements|qualifications|duties)\b/i;
+const SENTENCE = /[!?]$|^about\b|\b(is|are|we|you|experience (with|in))\b/i;
+/** "We are seeking an experienced Line Cook". */
+const TITLE_SOUGHT =
+  /\b(?:seeking|hiring|looking for|searching for|recruiting|[Aa]s) (?:an?|our(?: next| new)?) (?:[a-z-]+,? ){0,4}([A-Z][\w/&.-]*(?: [A-Z][\w/&.-]*){0,4})/;
+
+const holdsRole = (text: string): boolean => titleLikeness(text) >= 0.5;
+
 const tidy = (text: string): string => text.replace(/^[\s#*_•]+|[\s*_.,:•]+$/g, '');
 
 /** What a board or a form adds after a title: " - job post", " DEPARTMENT: Finance". */
@@ -41,32 +50,18 @@ function leadingTitle(text: string): string {
 }
 
 function guessTitle(lines: string[]): string {
-  const labeled = lines
-    .map(
-      (line) =>
-        /^(?:(?:job|position|business|posting) title|title|position|role) ?: *(.{3,90})$/i.exec(line)?.[1],
-    )
-    .find(Boolean);
+  const labeled = lines.map((line) => TITLE_LABEL.exec(line)?.[1]).find(Boolean);
   if (labeled) return labeled;
   // A title stands above the first heading of duties or requirements.
   const opening = lines.slice(0, OPENING_LINES);
-  const bodyStart = opening.findIndex((line) =>
-    /^(what|the role|responsibilities|requirements|qualifications|duties)\b/i.test(line),
-  );
+  const bodyStart = opening.findIndex((line) => OPENS_BODY.test(line));
   const short = opening
     .slice(0, bodyStart < 0 ? undefined : bodyStart)
-    .filter(
-      (line) =>
-        line.length <= LONGEST_TITLE &&
-        !/[!?]$|^about\b|\b(is|are|we|you|experience (with|in))\b/i.test(line),
-    );
-  const titled = short.find((line) => titleLikeness(line) >= 0.5);
+    .filter((line) => line.length <= LONGEST_TITLE && !SENTENCE.test(line));
+  const titled = short.find(holdsRole);
   if (titled) return titled;
-  const sought =
-    /\b(?:seeking|hiring|looking for|searching for|recruiting|[Aa]s) (?:an?|our(?: next| new)?) (?:[a-z-]+,? ){0,4}([A-Z][\w/&.-]*(?: [A-Z][\w/&.-]*){0,4})/.exec(
-      lines.join('\n'),
-    )?.[1];
-  if (sought && titleLikeness(tidy(sought)) >= 0.5) return tidy(sought);
+  const sought = tidy(TITLE_SOUGHT.exec(lines.join('\n'))?.[1] ?? '');
+  if (holdsRole(sought)) return sought;
   const [first = ''] = lines;
   if (short.includes(first) && !zoneOfHeading(first)) return first;
   return first.split(' • ').slice(0, 3).map(leadingTitle).find(Boolean) ?? '';
@@ -75,7 +70,7 @@ function guessTitle(lines: string[]): string {
 function guessCompany(lines: string[], title: string): string {
   const text = lines.join('\n');
   const isName = (name: string) =>
-    !NOT_A_NAME.test(name) && !title.includes(name) && titleLikeness(name) < 0.5 && !zoneOfHeading(name);
+    !NOT_A_NAME.test(name) && !title.includes(name) && !holdsRole(name) && !zoneOfHeading(name);
   const namesBy = (patterns: string[]) =>
     patterns
       .flatMap((pattern) => [...text.matchAll(new RegExp(pattern, 'gm'))])
@@ -85,13 +80,8 @@ function guessCompany(lines: string[], title: string): string {
   if (name) return name;
   // Job boards put the employer under the title, before the place.
   const next = lines[lines.findIndex((line) => line.includes(title)) + 1]?.split(/ [-–—·|•] /)[0] ?? '';
-  return title &&
-    new RegExp(`^${NAME}$`).test(next) &&
-    !/, [A-Z]{2}\b/.test(next) &&
-    !isControl(next) &&
-    isName(next)
-    ? next
-    : '';
+  const isEmployer = new RegExp(`^${NAME}$`).test(next) && !/, [A-Z]{2}\b/.test(next) && !isControl(next);
+  return title && isEmployer && isName(next) ? next : '';
 }
 
 /** "Bookkeeper at Hollis & Pike", or as a shared link is titled, "Hollis & Pike hiring Bookkeeper in Tulsa, OK". */

@@ -1,5 +1,7 @@
 import { withLineBreaks } from './lost-breaks';
 
+export const BULLET = /^\s*(?:[-–—*•·>+#]+|o\s|\(?\d{1,2}[.)]\s|\(?[a-z][.)]\s)\s*/;
+
 /** Pictures that stand for bullets: emoji, keycaps, arrows, and the symbols that Word keeps in private fonts. */
 const PICTURES =
   /(?:\d\u20E3|[\u2190-\u21FF\u2300-\u23FF\u25A0-\u27BF\u2B00-\u2BFF\uE000-\uF8FF]|[\uD83C-\uD83E][\uDC00-\uDFFF])+/g;

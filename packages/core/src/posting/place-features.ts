@@ -1,4 +1,4 @@
-import { wordSet } from '../text';
+import { isAndOr, wordSet, type WordSet } from '../text';
 import { namesSomeoneElse } from '../vocabulary';
 import type { Occurrence } from './candidates';
 import type { Features } from './ranker';
@@ -12,6 +12,7 @@ const leadsToTerm =
   certificate license valid using use`);
 const followsTerm = wordSet('experience knowledge skill expertise background proficiency required preferred');
 const leadsToExample = wordSet('such eg including like ie');
+const experience = wordSet('experience');
 const degrees = wordSet('degree bachelor master major diploma credit ba bs bsc baccalaureate');
 
 /** What all the candidates of a sentence have in common. */
@@ -38,14 +39,14 @@ export function placeFeatures(occurrence: Occurrence, setting: Setting): Feature
   const { sentence, first, last } = occurrence;
   const { tokens } = sentence;
   const [before, token, after] = [tokens[first - 1], tokens[first], tokens[last + 1]];
-  const within = (reach: number, words: { has(word: string): boolean }) =>
+  const within = (reach: number, words: WordSet) =>
     tokens.slice(Math.max(0, first - reach), first).some(({ key }) => words.has(key));
   const distances = setting.named.map((other) => ({
     other,
     distance: Math.max(other.first - last, first - other.last),
   }));
   const neighbors = distances.filter(({ distance }) => distance > 0);
-  const listedBefore = /[,/(;&:]/.test(token?.gap ?? '') || /^(and|or)$/.test(before?.key ?? '');
+  const listedBefore = /[,/(;&:]/.test(token?.gap ?? '') || isAndOr(before);
   const listedAfter = /[,/);&]/.test(after?.gap ?? '') || /^(and|or|etc)$/.test(after?.key ?? '');
   return {
     inDuty: occurrence.inDuty,
@@ -58,7 +59,7 @@ export function placeFeatures(occurrence: Occurrence, setting: Setting): Feature
     askedBefore: within(3, leadsToTerm),
     askedEarlier: within(25, leadsToTerm),
     askedAfter: tokens.slice(last + 1, last + 3).some(({ key }) => followsTerm.has(key)),
-    fieldOfStudy: within(20, degrees) && !within(20, { has: (key) => key === 'experience' }),
+    fieldOfStudy: within(20, degrees) && !within(20, experience),
     isExample: within(8, leadsToExample),
     credentialAfter: credentialWords.has(after?.key ?? ''),
     beforePerson: after?.gap === ' ' && (people.has(after.key) || institutionWords.has(after.key)),

@@ -1,27 +1,13 @@
 import { InputError } from '../errors';
-import { isFunctionWord, tokenize, wordSet } from '../text';
+import { describePosting } from './features';
 import { guessPostingHeader, type PostingHeader } from './header';
-import { describePosting, findKeyTerms } from './key-terms';
+import { findKeyTerms } from './key-terms';
+import { isEnglish } from './language';
 import { findOtherWordings } from './other-wordings';
 import type { Target } from './posting';
 import { withChances } from './ranker';
 
 const POSTING_LIMITS = { least: 100, most: 20_000 };
-
-/** The commonest short words of other languages that use the Latin alphabet. */
-const foreignWords =
-  wordSet(`de la el los las del en y que para con por una un se su le les des du et pour avec dans
-  vous nous une est au der die das und mit fur von zu wir sie bei ein eine ist im oder het een van voor je zijn wij
-  di il che della e com em uma os da na nao och att med som og til w z oraz ve bir ile dan yang untuk va cua ja`);
-
-function isEnglish(text: string): boolean {
-  const words = tokenize(text).filter(({ key }) => !/^\d/.test(key));
-  const count = (fits: (key: string) => boolean) => words.filter(({ key }) => fits(key)).length;
-  const latinLetters = text.replace(/[^A-Za-z]/g, '').length;
-  const otherLetters = words.reduce((sum, { key }) => sum + key.replace(/[ -~]/g, '').length, 0);
-  const foreign = count(foreignWords.has);
-  return otherLetters <= latinLetters && (foreign < 4 || foreign < count(isFunctionWord));
-}
 
 function checkPosting(text: string): void {
   if (text.length < POSTING_LIMITS.least) {

@@ -1,7 +1,8 @@
-import { isFunctionWord, tokenize, type Token } from '../text';
+import { tokenize, type Token } from '../text';
+import { zoneLedInto, zoneOfLabel, zoneOpenedBy } from './headings';
 import { descriptionIn } from './job-boards';
-import { pastedLines } from './pasted-lines';
-import { zoneOfHeading, type Zone } from './zones';
+import { BULLET, pastedLines } from './pasted-lines';
+import type { Zone } from './zones';
 
 /** A sentence or list item of a posting. */
 export interface Sentence {
@@ -16,7 +17,6 @@ export interface Sentence {
   isItem: boolean;
 }
 
-const BULLET = /^\s*(?:[-–—*•·>+#]+|o\s|\(?\d{1,2}[.)]\s|\(?[a-z][.)]\s)\s*/;
 /** Where a list item starts although its line break was lost in copying. */
 const INLINE_BULLET = new RegExp(
   [
@@ -24,7 +24,7 @@ const INLINE_BULLET = new RegExp(
     /(?:\s[-*]|[.!]\*)\s(?=[A-Z])/,
     /(?<=[.:])--?(?=[A-Z ])/,
     /(?<=[a-z)])(?:; ?|- )(?=[A-Z][a-z]+ [a-z])/,
-    /(?<=\b[a-z]{1,30}|\))-(?=[A-Z][a-z]+ [a-z])/, // but not in "Sarbanes-Oxley compliance\"
+    /(?<=\b[a-z]{1,30}|\))-(?=[A-Z][a-z]+ [a-z])/, // but not in "Sarbanes-Oxley compliance"
     /(?<=[a-z)])- (?=[a-z]+ )(?!and|or|to)/,
     /(?<=[a-z]{2}|[\s:.])\d{1,2}\. (?=[A-Z])/,
     /(?<=[a-z]{3}|\))(?=\d+(?:-\d+)?\+? ?(?:years?|yrs|days)\b)/,
@@ -35,27 +35,6 @@ const INLINE_BULLET = new RegExp(
 );
 const SENTENCE_END =
   /(?<=[A-Za-z\d)]{2}[.!?])(?<!\b(?:[Ss]r|[Jj]r|vs|incl|Inc|St|approx|Ph|No|[Mm]in|exp)\.)(?:\s*(?=[A-Z][a-z ])|\s(?=[A-Z\d]))/;
-const HEADING_WORDS =
-  /^(requirement|qualification|skill|experience|education|knowledge|ability|certification|license|licensure|competency|benefit|perk|responsibility|duty|task|preferred|required|desired|desirable|minimum|basic|essential|key|job|technical|additional|main|primary|core|bonus|point|nice|salary|compensation|role|position|summary|overview|description|company|need|bring|offer|looking|youll|were|get|doing)$/;
-
-function headingZone(line: string): Zone | undefined {
-  const zone = zoneOfHeading(line);
-  if (!zone || /:\W*$|^#|\?$/.test(line)) return zone;
-  // "Forklift Experience" and "Competitive salary" are list items, although they hold a heading's word.
-  const words = tokenize(line).filter(({ key }) => !isFunctionWord(key));
-  if (words.every(({ key }) => HEADING_WORDS.test(key))) return zone;
-  if (BULLET.test(line) || words.length > 4 || /[.,\d]/.test(line)) return undefined;
-  const isTitled = words.every(({ text }) => /^[A-Z]/.test(text));
-  const addressesReader = /^(what|who|why|how|about|you|your|our|the)\b/i.test(line);
-  return addressesReader ||
-    (isTitled &&
-      !/(experience|skills|knowledge|licen[sc]e|certification|required|preferred|plus|benefits|education)$/i.test(
-        line,
-      ))
-    ? zone
-    : undefined;
-}
-
 /** Links, e-mail addresses, hashtags and towns with a ZIP code become one word that is never a term. */
 const withoutAddresses = (line: string): string =>
   line
@@ -65,44 +44,40 @@ const withoutAddresses = (line: string): string =>
 /** Cuts an endless sentence at a space, so that no step's time grows with the square of its length. */
 const inPieces = (sentence: string): string[] => sentence.match(/.{1,1000}(?: |$)|.{1000}/g) ?? [];
 
-/** Splits a posting into sentences, each with the zone that its heading puts it in. */
-export function readSentences(posting: string): Sentence[] {
-  const sentences: Sentence[] = [];
+/** "Experience with Epic:" opens a zone and also names a term. */
+const SAYS_MORE = /\b(in|with|of)\b.{4}/;
+
+function splitLine(line: string): Pick<Sentence, 'text' | 'tokens' | 'isItem'>[] {
+  return line.split(INLINE_BULLET).flatMap((item) => {
+    const parts = item.replace(BULLET, '').split(SENTENCE_END).flatMap(inPieces);
+    return parts.map((text) => ({ text, tokens: tokenize(text), isItem: parts.length === 1 }));
+  });
+}
+
+/** Splits a posting into sentences, each with the zone that its heading puts it in. The title comes first. */
+export function readSentences(posting: string, title: string): Sentence[] {
+  const sentences: Sentence[] = [
+    { text: title, tokens: tokenize(title), zone: 'title', block: -1, adrift: false, isItem: true },
+  ];
   let zone: Zone = 'unmarked';
   let block = 0;
   let zoneBlock: number | undefined;
-  const open = (opened: Zone) => {
-    [zone, zoneBlock] = [opened, undefined];
-    block++;
+  const open = (opened: Zone | undefined) => {
+    if (opened) [zone, zoneBlock, block] = [opened, undefined, block + 1];
   };
   for (const line of descriptionIn(pastedLines(posting)).map(withoutAddresses)) {
-    const opened = headingZone(line);
-    if (opened) open(opened);
+    const opened = zoneOpenedBy(line);
+    open(opened);
     if (!line) block++;
-    if (!line || (opened && !/\b(in|with|of)\b.{4}/.test(line))) continue;
-    for (const item of line.split(INLINE_BULLET)) {
-      const parts = item.replace(BULLET, '').split(SENTENCE_END).flatMap(inPieces);
-      for (const text of parts) {
-        const tokens = tokenize(text);
-        if (!tokens.length) continue;
-        // A label ("Preferred: Spanish") speaks for its own sentence; a lead-in ("Duties include:") for what follows.
-        const label = /^([^:]{3,40}):\s*\S/.exec(text)?.[1];
-        zoneBlock ??= block;
-        sentences.push({
-          text,
-          tokens,
-          zone: (label && zoneOfHeading(label)) || zone,
-          block,
-          adrift: block > zoneBlock,
-          isItem: parts.length === 1,
-        });
-        const lead = text.endsWith(':')
-          ? text.slice(-50)
-          : /(?:\b[A-Z]{2,} ){2,6}$/.exec(`${text.trim()} `)?.[0];
-        const leadsTo = lead && zoneOfHeading(lead);
-        if (leadsTo) open(leadsTo);
-      }
+    if (opened && !SAYS_MORE.test(line)) continue;
+    for (const { text, tokens, isItem } of splitLine(line)) {
+      if (!tokens.length) continue;
+      zoneBlock ??= block;
+      const adrift = block > zoneBlock;
+      if (text !== title)
+        sentences.push({ text, tokens, zone: zoneOfLabel(text) ?? zone, block, adrift, isItem });
+      open(zoneLedInto(text));
     }
   }
-  return sentences;
+  return sentences.filter(({ tokens }) => tokens.length > 0);
 }

@@ -1,4 +1,4 @@
-import { isCapitalized, isFunctionWord, isPastForm, type Token } from '../text';
+import { isActionNoun, isCapitalized, isFunctionWord, isPastForm, isPlural, type Token } from '../text';
 import { rarityOf, relatedTerms, UNLISTED, wordUse, type Term } from '../vocabulary';
 import type { Occurrence } from './candidates';
 import { isNameShaped } from './noun-phrases';
@@ -41,9 +41,9 @@ export function wordFeatures({ sentence, first, last }: Occurrence, posting: Sur
     allVague: !telling.length,
     vagueHead: vagueNouns.has(head),
     emptyHead: emptyHeads.has(head),
-    actionHead: /(ing|ion|ment|ance|sis)$/.test(head),
+    actionHead: isActionNoun(head),
     adjectiveHead: /(al|ive|ous|ful|able|ible|ic|ent|ary)$/.test(head) || isPastForm(head),
-    pluralHead: /[a-z]s$/.test(words.at(-1)?.text ?? '') && !head.endsWith('s'),
+    pluralHead: isPlural(words.at(-1)),
     possessive: words.some(({ text }) => /['’]s$/.test(text)),
     credentialHead: credentialWords.has(head),
     institution: words.some(({ key }) => institutionWords.has(key)),

@@ -1,9 +1,9 @@
 import type { KeyTerm, Target } from '../posting';
 import { HEADLINE_ID, type Entry, type Resume } from '../resume';
+import { counted } from '../text';
 import { nearestIn } from './nearest-place';
 import {
   atEntry,
-  counted,
   dealPoints,
   PART_WEIGHTS,
   shareOf,

@@ -54,5 +54,3 @@ export function dealPoints<Item>(points: number, items: Item[]): { item: Item; p
 
 export const pointsOf = (items: { points: number }[]): number =>
   items.reduce((sum, { points }) => sum + points, 0);
-
-export const counted = (count: number, noun: string): string => `${count} ${noun}${count === 1 ? '' : 's'}`;

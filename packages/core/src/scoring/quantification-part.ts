@@ -1,6 +1,7 @@
 import { isWorkSection, type Resume } from '../resume';
+import { counted } from '../text';
 import { figureLeadOf } from './figure-leads';
-import { atEntry, counted, dealPoints, PART_WEIGHTS, shareOf, type PartResult } from './parts';
+import { atEntry, dealPoints, PART_WEIGHTS, shareOf, type PartResult } from './parts';
 import type { Place } from './score-types';
 import { statementsOf, type Statement } from './statements';
 

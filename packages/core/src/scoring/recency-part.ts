@@ -1,6 +1,7 @@
 import { entriesOf, formatDate, rolesOf, type Resume } from '../resume';
+import { counted } from '../text';
 import { isCurrent, lastHeld, lastMonthOf, monthsBetween } from './latest-role';
-import { A_FACT, atEntry, counted, PART_WEIGHTS, type PartResult } from './parts';
+import { A_FACT, atEntry, PART_WEIGHTS, type PartResult } from './parts';
 
 const POINTS_PER_YEAR = 2;
 

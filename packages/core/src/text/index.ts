@@ -1,8 +1,18 @@
 export { addTo, wordGroups, wordSet, type WordSet } from './collections';
+export { counted } from './counted';
 export { isFunctionWord, isPreposition } from './function-words';
 export { forgetting, lazy, memoize, memoizeLines, memoizeWords } from './memoize';
-export { findPhrases, phraseKey, type Found, type Phrase, type Stretch } from './phrases';
+export { findPhrases, phraseKey, wordKeysOf, type Found, type Phrase, type Stretch } from './phrases';
 export { PrefixTree } from './prefix-tree';
 export { tokenize, tokensOf, type Token } from './tokenize';
 export { endingOf, irregularPastOf, isPastForm, keyOf, lemmaOf, stemOf } from './word-forms';
-export { isAcronym, isCapitalized, isGerund, isPlural, opensSentence } from './word-shapes';
+export {
+  isAcronym,
+  isActionNoun,
+  isAndOr,
+  isJoined,
+  isCapitalized,
+  isGerund,
+  isPlural,
+  opensSentence,
+} from './word-shapes';

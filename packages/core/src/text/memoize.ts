@@ -37,11 +37,13 @@ export const memoizeLines = <Result>(compute: (line: string) => Result) => memoi
 const CACHED_WORDS = 40_000;
 
 /** Remembers results by word. Single words say nothing about anyone, and so outlast `forgetting`. */
-export function memoizeWords<Result>(compute: (word: string) => Result): (word: string) => Result {
+export function memoizeWords<Result extends NonNullable<unknown> | null>(
+  compute: (word: string) => Result,
+): (word: string) => Result {
   const results = new Map<string, Result>();
   return (word) => {
     const known = results.get(word);
-    if (known !== undefined || results.has(word)) return known as Result;
+    if (known !== undefined) return known;
     if (results.size >= CACHED_WORDS) results.clear();
     const result = compute(word);
     results.set(word, result);

@@ -1,6 +1,6 @@
 import type { PrefixTree } from './prefix-tree';
 import { tokenize, type Token } from './tokenize';
-import { keyOf } from './word-forms';
+import { keyOfLetters } from './word-forms';
 
 /** Indexes of a first and a last token. */
 export interface Stretch {
@@ -20,17 +20,18 @@ function linkBefore({ gap, key }: Token): string | undefined {
   return /^,? ?& ?$/.test(gap) ? 'and' : undefined;
 }
 
-/** Equal for wordings that differ only in case, accents, plurals, hyphens, spacing or "&" for "and". */
-export function phraseKey(wording: string): string {
-  let key = '';
-  if (/[^A-Za-z -]/.test(wording)) {
-    for (const token of tokenize(wording)) key += (key ? (linkBefore(token) ?? '') : '') + token.key;
-  } else {
-    // Most of the vocabulary is plain words, and this is what keeps loading it quick.
-    for (const word of wording.replaceAll('-', ' ').split(' ')) key += keyOf(word);
-  }
-  return key;
+/** The keys of a wording's words, which joined are its `phraseKey`. */
+export function wordKeysOf(wording: string): string[] {
+  // Most of the vocabulary is plain words, and this is what keeps loading it quick.
+  if (!/[^A-Za-z -]/.test(wording)) return wording.replaceAll('-', ' ').split(' ').map(keyOfLetters);
+  return tokenize(wording).flatMap((token, at) => {
+    const link = at > 0 && linkBefore(token);
+    return link ? [link, token.key] : [token.key];
+  });
 }
+
+/** Equal for wordings that differ only in case, accents, plurals, hyphens, spacing or "&" for "and". */
+export const phraseKey = (wording: string): string => wordKeysOf(wording).join('');
 
 const followsSlash = ({ gap }: Token): boolean => gap !== ' ' && gap.trim() === '/';
 
@@ -44,10 +45,10 @@ export interface Found<Entry> extends Phrase {
  */
 export function findPhrases<Entry extends { key: string }>(
   tokens: readonly Token[],
-  openingWith: (key: string) => PrefixTree<Entry> | undefined,
+  openingWith: (key: string) => PrefixTree<Entry> | null | undefined,
 ): Found<Entry>[] {
   const found: Found<Entry>[] = [];
-  const take = (branch: PrefixTree<Entry> | undefined, first: number, last: number) => {
+  const take = (branch: PrefixTree<Entry> | null | undefined, first: number, last: number) => {
     const entries = branch?.entries;
     if (entries?.[0]) found.push({ key: entries[0].key, first, last, entries });
   };

@@ -21,28 +21,29 @@ const families = lazy(() => baseByForm(`${IRREGULAR_VERBS}, ${WORD_FAMILIES}`));
 const keptApart = lazy(() => baseByForm(KEPT_APART));
 const notPlural = wordSet(NOT_PLURAL);
 
-function singular(word: string): string {
-  const irregular = singulars().get(word);
-  if (irregular) return irregular;
-  if (word.length < 4 || !word.endsWith('s') || notPlural.has(word) || /(ss|us|is|js)$/.test(word))
-    return word;
-  if (word.length > 4 && word.endsWith('ies')) return `${word.slice(0, -3)}y`;
-  return word.slice(0, /(ss|sh|ch|x)es$/.test(word) ? -2 : -1);
+const SINGULAR_ENDINGS = /(?:ss|us|is|js)$/;
+
+/** `keyOf` for a word with no accents or marks. */
+export function keyOfLetters(word: string): string {
+  const lower = word.toLowerCase();
+  const irregular = singulars().get(lower);
+  if (irregular || !lower.endsWith('s') || notPlural.has(lower)) return irregular ?? lower;
+  // "KPIs" is a plural; the last letter of "HRIS" or "CMS" is not.
+  if (/^[A-Z&]{2,}s$/.test(word)) return lower.slice(0, -1);
+  if (lower.length < 4 || SINGULAR_ENDINGS.test(lower)) return lower;
+  if (lower.length > 4 && lower.endsWith('ies')) return `${lower.slice(0, -3)}y`;
+  return lower.slice(0, /(ss|sh|ch|x)es$/.test(lower) ? -2 : -1);
 }
 
-const withoutAccents = (word: string): string =>
-  /^[ -~]*$/.test(word) ? word : word.normalize('NFKD').replace(/[\u0300-\u036f]/g, '');
-
-export const keyOf = memoizeWords((word) => {
-  if (/^[A-Za-z][a-z]*$/.test(word)) return singular(word.toLowerCase());
-  const bare = withoutAccents(word)
+const withoutMarks = (word: string): string =>
+  word
+    .normalize('NFKD')
+    .replace(/[\u0300-\u036f]/g, '')
     .replace(/['’]s$/i, '')
     .replace(/['’/]|(?<=[a-z])\.(?!net)/gi, '');
-  // "KPIs" is a plural; the last letter of "HRIS" or "CMS" is not.
-  if (/^[A-Z&]{2,}s$/.test(bare) && !notPlural.has(bare.toLowerCase()))
-    return bare.slice(0, -1).toLowerCase();
-  return singular(bare.toLowerCase());
-});
+
+/** The same for a word whatever its case, accents, possessive or plural. */
+export const keyOf = memoizeWords((word) => keyOfLetters(/[^A-Za-z]/.test(word) ? withoutMarks(word) : word));
 
 function inUsSpelling(word: string): string {
   if (!/[iy]s|our/.test(word)) return word;

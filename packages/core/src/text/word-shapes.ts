@@ -18,3 +18,12 @@ export const isCapitalized = (token: Token | undefined): boolean => /^[A-Z]/.tes
 /** Whether the token opens a sentence or a line, where a capital letter says nothing about it. */
 export const opensSentence = (tokens: readonly Token[], at: number): boolean =>
   at === 0 || /[.!?:•\n]/.test(tokens[at]?.gap ?? '');
+
+/** Whether only a space or a hyphen parts a word from the one before. */
+export const isJoined = (token: Token | undefined): token is Token =>
+  token?.gap === ' ' || token?.gap === '-';
+
+export const isAndOr = (token: Token | undefined): boolean => token?.key === 'and' || token?.key === 'or';
+
+/** "Management", "analysis", "tracking": a deed named by a noun. */
+export const isActionNoun = (key: string): boolean => /.{3}(ing|ion|ment|ance|ysis|ery|ship|val)$/.test(key);

@@ -1,5 +1,6 @@
 import {
   endingOf,
+  isAndOr,
   isCapitalized,
   isFunctionWord,
   isGerund,
@@ -27,9 +28,6 @@ const verbsLikeNouns =
 
 const DETERMINER = /^(the|a|an|all|each|every|our|their|my|new|\d.*)$/;
 const LEADS_VERB = /^(and|or|also|then|i|who|that|have|has|had)$|ly$/;
-
-/** "Management", "analysis", "tracking": a deed named by a noun. */
-export const isActionNoun = (key: string): boolean => /.{3}(ing|ion|ment|ance|ysis|ery|ship|val)$/.test(key);
 
 export const isDoer = (key: string): boolean =>
   /.{3}(er|or|ant|ist|yst)$/.test(key) && !verbsLikeNouns.has(key);
@@ -93,47 +91,45 @@ const MOST_WORDS_BETWEEN = 6;
 const isRoughCount = (tokens: readonly Token[], at: number): boolean =>
   tokens[at]?.key === 'about' && /^\d/.test(tokens[at + 1]?.key ?? '');
 
+/** Whether a sentence ends before the token, or a list of skills goes on to its next item. */
+const startsAfresh = ({ gap, text, key }: Token): boolean =>
+  gap !== ' ' &&
+  (/[.;:!?|](?!\S)/.test(gap) || (gap === ', ' && /^[A-Z][a-z]/.test(text) && !isPastForm(key)));
+
+/** Whether a preposition ends the object, as the "of" of "a team of nurses" does not. */
+const endsObject = (tokens: readonly Token[], at: number, { key }: Token): boolean =>
+  isPreposition(key) && !(key === 'of' && quantities.has(tokens[at - 1]?.key ?? ''));
+
 /**
  * The tokens after `from` that can be its object, nearest first. Neither "scheduled meetings and trained staff"
- * nor "scheduled meetings for staff" reaches the staff, unless `pastPrepositions` is set.
+ * nor "scheduled meetings for staff" reaches the staff, but the rest of a clause takes in the second.
  */
-export function reachFrom(tokens: readonly Token[], from: number, pastPrepositions: boolean): number[] {
+export function reachFrom(tokens: readonly Token[], from: number, wanted: 'object' | 'rest'): number[] {
   const reach: number[] = [];
-  let passedNoun = pastPrepositions;
+  let passedNoun = wanted === 'rest';
   for (let at = from + 1; at <= from + 1 + MOST_WORDS_BETWEEN; at++) {
     const token = tokens[at];
-    if (
-      !token ||
-      /[.;:!?|](?!\S)/.test(token.gap) ||
-      (at === from + 1 && !pastPrepositions && token.gap.includes(',') && !isSameTense(tokens[from], token))
-    )
-      break;
-    // A capital after a comma is the next item of a list of skills.
-    if (token.gap === ', ' && /^[A-Z][a-z]/.test(token.text) && !isPastForm(token.key)) break;
-    const isCoordinated = /[,/&]/.test(token.gap) || /^(and|or)$/.test(tokens[at - 1]?.key ?? '');
-    const isVerb =
-      isCoordinated &&
-      !isFunctionWord(token.key) &&
-      (passedNoun ? opensAnotherClause(tokens, at) : isSameTense(tokens[from], token));
-    if (!(isVerb && passedNoun)) reach.push(at);
-    const measures = token.key === 'of' && quantities.has(tokens[at - 1]?.key ?? '');
-    if (
-      (clauseOpeners.has(token.key) && !isRoughCount(tokens, at)) ||
-      (passedNoun && (isVerb || (isPreposition(token.key) && !measures && !pastPrepositions)))
-    )
-      break;
-    passedNoun ||= !isVerb && !isFunctionWord(token.key) && !/^\d/.test(token.key);
+    if (!token || startsAfresh(token)) break;
+    if (at === from + 1 && !passedNoun && token.gap.includes(',') && !isSameTense(tokens[from], token)) break;
+    const isContent = !isFunctionWord(token.key);
+    const isCoordinated = isContent && (/[,/&]/.test(token.gap) || isAndOr(tokens[at - 1]));
+    if (passedNoun && isCoordinated && opensAnotherClause(tokens, at)) break;
+    reach.push(at);
+    if (clauseOpeners.has(token.key) && !isRoughCount(tokens, at)) break;
+    if (passedNoun && wanted === 'object' && endsObject(tokens, at, token)) break;
+    const sharesObject = isCoordinated && isSameTense(tokens[from], token);
+    passedNoun ||= isContent && !sharesObject && !/^\d/.test(token.key);
   }
   return reach;
 }
 
-const tenseOf = (token: Token | undefined): string =>
+const verbFormOf = (token: Token | undefined): string =>
   isPastForm(token?.key ?? '') ? 'past' : isGerund(token?.key ?? '') ? 'gerund' : 'present';
 
-const isSameTense = (a: Token | undefined, b: Token): boolean => tenseOf(a) === tenseOf(b);
+const isSameTense = (a: Token | undefined, b: Token): boolean => verbFormOf(a) === verbFormOf(b);
 
 const opensAnotherClause = (tokens: readonly Token[], at: number): boolean =>
-  tenseOf(tokens[at]) === 'present'
+  verbFormOf(tokens[at]) === 'present'
     ? tokens[at + 1]?.gap === ' ' && DETERMINER.test(tokens[at + 1]?.key ?? '')
     : isDoing(tokens, at) && tokens[at + 1]?.gap === ' ';
 

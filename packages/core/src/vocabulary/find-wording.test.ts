@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { findTerms, findWording, lookUp, termMeantBy, termsShownBy } from '.';
+import { findTerms, findWording, lookUp, searchOf, termMeantBy, termsShownBy } from '.';
 
 const SHOWN = [
   ['literal', 'Ran ACCOUNTS PAYABLE for two clinics', 'accounts payable'],
@@ -125,6 +125,19 @@ describe('findWording', () => {
     const line = 'Each morning, drew blood for the lab';
     const { start, end } = findWording(line, 'phlebotomy')!;
     expect(line.slice(start, end)).toBe('drew blood');
+  });
+});
+
+describe('searchOf', () => {
+  it('finds in many lines what findWording finds in each', () => {
+    const cases = [...SHOWN, ...NOT_SHOWN, ['', 'Kept the Zor Blat running', 'zorblat']];
+    const passages = cases.map(([, text]) => ({ text }));
+    const search = searchOf(passages);
+    for (const [, , wording] of cases) {
+      const oneByOne = passages.map((passage) => ({ passage, showing: findWording(passage.text, wording) }));
+      expect(search(wording), wording).toEqual(oneByOne.filter(({ showing }) => showing));
+    }
+    expect(search('zorblat').at(-1)?.passage).toBe(passages.at(-1));
   });
 });
 

@@ -1,4 +1,4 @@
-import { isFunctionWord, isPlural, wordSet, type Stretch, type Token } from '../text';
+import { isAndOr, isFunctionWord, isPlural, wordSet, type Stretch, type Token } from '../text';
 import { endsPhrase, isDoing } from './actions';
 import { stretchesIn } from './patterns';
 import { firstClaimed, type ReadLine, type Showing, type Way } from './read-line';
@@ -48,7 +48,7 @@ function isWholeThing(tokens: readonly Token[], { first, last }: Stretch, isSeve
     isFunctionWord(before.key) ||
     /^\d/.test(before.key) ||
     isDoing(tokens, first - 1) ||
-    /^(and|or)$/.test(tokens[first - 2]?.key ?? '');
+    isAndOr(tokens[first - 2]);
   return (
     !!head &&
     ABBREVIATED.has(head.key) &&

@@ -4,7 +4,7 @@ import { meansName } from './senses';
 import { likelyNames, namesOpeningWith, type Name } from './term';
 
 /** A place where a text names a term. */
-export interface Mention extends Name, Phrase {
+export interface Mention extends Pick<Name, 'term' | 'wording'>, Phrase {
   /** Part of a longer name: "payroll" in "payroll processing". */
   nested: boolean;
   /** The words are there but prove nothing more, as with an acronym whose meaning nothing nearby settles. */

@@ -1,4 +1,5 @@
 import {
+  isActionNoun,
   isFunctionWord,
   isGerund,
   isPastForm,
@@ -9,7 +10,7 @@ import {
   type Stretch,
   type Token,
 } from '../text';
-import { isActionNoun, isDoer, isDoing } from './actions';
+import { isDoer, isDoing } from './actions';
 import { fillsFrom, findActionNouns, findActions, isGeneralVerb, slotOf, type Slot } from './patterns';
 
 const plainActions =

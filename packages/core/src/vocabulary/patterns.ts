@@ -1,6 +1,7 @@
 import {
   addTo,
   memoizeWords,
+  isActionNoun,
   isFunctionWord,
   isGerund,
   isPreposition,
@@ -11,7 +12,7 @@ import {
   type Stretch,
   type Token,
 } from '../text';
-import { endsPhrase, isActionNoun, isDoing, reachFrom } from './actions';
+import { endsPhrase, isDoing, reachFrom } from './actions';
 import { GENERAL_VERBS, STAND_INS } from './plain-words';
 import { firstClaimed, type ReadLine, type Showing, type Way } from './read-line';
 
@@ -105,13 +106,13 @@ function lastOf(
   tokens: readonly Token[],
   from: number,
   [slot, ...rest]: Slot[],
-  isObject: boolean,
+  wanted: 'object' | 'rest',
 ): number | undefined {
   if (!slot) return from;
-  for (const at of reachFrom(tokens, from, !isObject)) {
+  for (const at of reachFrom(tokens, from, wanted)) {
     // After the "up" of "set up", the object is still to come.
     const isParticle = isFunctionWord(tokens[at]?.key ?? '') || tokens[at]?.key === 'down';
-    const last = fills(tokens[at], slot) ? lastOf(tokens, at, rest, isParticle && isObject) : undefined;
+    const last = fills(tokens[at], slot) ? lastOf(tokens, at, rest, isParticle ? wanted : 'rest') : undefined;
     if (last !== undefined) return last;
   }
   return undefined;
@@ -134,7 +135,7 @@ export function stretchesIn(
 export function findActions(tokens: readonly Token[], [action, ...object]: Slot[]): Stretch[] {
   return stretchesIn(tokens, (first, token) => {
     if (!action || !acts(tokens, first, action)) return undefined;
-    const last = lastOf(tokens, first, object, true);
+    const last = lastOf(tokens, first, object, 'object');
     const next = tokens[(last ?? 0) + 1];
     // "Managed vendor meetings" is not about vendors, whereas "reconciled bank statements" is about the bank.
     const isAboutIt =

@@ -23,4 +23,12 @@ export const STAND_INS = `customer client, customer < guest shopper patron, staf
   staff < hire starter colleague coworker trainee apprentice, inquiry < question, expense < cost, greet welcome,
   equipment < pump compressor boiler conveyor turbine chiller lathe, vehicle < sedan pickup automobile,
   event < party picnic gala festival banquet wedding fundraiser, animal < dog cat horse cattle livestock,
-  tree < oak maple pine elm, computer < laptop desktop pc, schedule < rota timetable`;
+  tree < oak maple pine elm, computer < laptop desktop pc, schedule < rota timetable,
+  staff < cashier clerk technician rep teller aide caseworker receptionist custodian laborer teammate,
+  customer < caller diner passenger policyholder, student < grader undergraduate kindergartner,
+  contract < agreement, regulation < statute ordinance, vendor < wholesaler, shipment < parcel,
+  document < paperwork, presentation < slideshow, appointment < booking, building < warehouse skyscraper,
+  meal < breakfast lunch dinner, vegetable < onion carrot potato, floor < flooring, tool < wrench screwdriver,
+  inquiry < enquiry, report < writeup, analyze < dissect, investigate < probe, collect < gather, distribute < disseminate,
+  test < retest, train < retrain, design < redesign, install < reinstall, negotiate < renegotiate, write < rewrite,
+  organize < reorganize, schedule < reschedule, configure < reconfigure, calibrate < recalibrate, paint < repaint`;

@@ -48,22 +48,29 @@ function spellOut({ key, text }: Token, following: Token | undefined): string[] 
 }
 
 /** The words of each part of a title, with "and" for every slash and ampersand. */
-export const titleParts = (title: string): string[][] =>
-  title
-    .split(PART_BREAK)
-    .map((part) =>
-      tokenize(part).flatMap((token, index, tokens) => {
-        if (token.key === 'the') return [];
-        const words = token.key === 'or' && token.text !== 'OR' ? [AND] : spellOut(token, tokens[index + 1]);
-        return /[/&+]/.test(token.gap) ? [AND, ...words] : words;
-      }),
-    )
-    .filter((words) => words.length > 0);
+export function titleParts(title: string): string[][] {
+  const parts: string[][] = [];
+  for (const part of title.split(PART_BREAK)) {
+    const words: string[] = [];
+    tokenize(part).forEach((token, index, tokens) => {
+      if (token.key === 'the') return;
+      if (/[/&+]/.test(token.gap)) words.push(AND);
+      words.push(...(token.key === 'or' && token.text !== 'OR' ? [AND] : spellOut(token, tokens[index + 1])));
+    });
+    if (words.length) parts.push(words);
+  }
+  return parts;
+}
 
-/** Where the role nouns stand: the last before any "of", and each before an "and". */
+/** The words before any "of", where the role stands. */
+export function leadOf(part: string[]): string[] {
+  const preposition = part.findIndex(PREPOSITIONS.has);
+  return preposition > 0 ? part.slice(0, preposition) : part;
+}
+
+/** Where the role nouns stand: the last of the lead, and each before an "and". */
 function nounPositions(part: string[]): number[] {
-  const preposition = part.findIndex((word) => PREPOSITIONS.has(word));
-  const lead = preposition > 0 ? part.slice(0, preposition) : part;
+  const lead = leadOf(part);
   const positions = lead.flatMap((word, index) =>
     isListedRole(word) || (index === lead.length - 1 && soundsLikeRole(word)) ? index : [],
   );
@@ -93,6 +100,8 @@ interface Fit {
 }
 
 const LONE_NOUN = 1;
+const PER_WORD = 4;
+const TELLING = 6;
 
 function bestFits({ noun, kind }: Role, words: string[]): Fit[] {
   const telling = tellingWords(kind);
@@ -106,12 +115,12 @@ function bestFits({ noun, kind }: Role, words: string[]): Fit[] {
     )
     .map(({ family, before }) => ({
       family,
-      strength: LONE_NOUN + 4 * before.length + (before.some(tells) ? 6 : 0),
+      strength: LONE_NOUN + PER_WORD * before.length + (before.some(tells) ? TELLING : 0),
     }));
   const byField = (GENERAL_ROLES.has(noun) ? telling : []).flatMap((word) =>
     (fieldsByLastWord().get(word) ?? []).filter(holds).map(({ family, before }) => ({
       family,
-      strength: 4 * (before.length + 1) + (tells([word]) || before.some(tells) ? 6 : 0),
+      strength: PER_WORD * (before.length + 1) + (tells([word]) || before.some(tells) ? TELLING : 0),
     })),
   );
   const fits = [...byTitle, ...byField];

@@ -2,6 +2,7 @@ import {
   isAcronym,
   isCapitalized,
   isFunctionWord,
+  isJoined,
   lazy,
   opensSentence,
   phraseKey,
@@ -11,7 +12,8 @@ import {
   type Phrase,
   type Token,
 } from '../text';
-import { namesWithKey, type Name } from './term';
+import { isUsedAsName } from './everyday-names';
+import type { Name } from './term';
 
 /** Phrases in which a term's word means something else. */
 const OTHER_SENSES = `go live, word of mouth, spring semester, spring break, ramp up, nail polish, lean on, excel at,
@@ -33,75 +35,6 @@ function hasOtherSense(first: string, second = '', third = ''): boolean {
   return pair !== undefined && (pair.entries.length > 0 || Boolean(pair.after(third)?.entries.length));
 }
 
-/** Whether only a space or a hyphen parts a word from the one before. */
-const joinsOn = (token: Token | undefined): token is Token => token?.gap === ' ' || token?.gap === '-';
-
-/** Words that make the letter after them a label: "Class C", "hepatitis C". */
-const labels =
-  wordSet(`class vitamin hepatitis hep series grade type plan schedule section part level group unit
-  building appendix exhibit phase tier category option shift wing form suite`);
-
-/** Words that stand beside a product's name and confirm that it is one. */
-const productWords =
-  wordSet(`microsoft ms adobe apache google amazon aws advanced basic intermediate expert senior
-  junior certified proficient developer engineer programmer programming language framework software system
-  application app platform experience skill knowledge proficiency certification administrator admin analyst
-  consultant specialist user spreadsheet database server report macro script scripting code service microservice
-  api backend frontend component methodology method principle practice environment development team coach pos emr
-  ehr erp lms hris charting clerk manager support technician department project scan speaker speaking`);
-
-/** Whether a neighbor is, like "Excel" beside "word", a name that is no ordinary word. */
-const isProduct = (token: Token | undefined): boolean =>
-  token !== undefined &&
-  !isFunctionWord(token.key) &&
-  namesWithKey(token.key).some(({ wording }) => /[A-Z]/.test(wording));
-
-function nextInList(tokens: readonly Token[], from: number, step: 1 | -1): Token | undefined {
-  const neighbor = tokens[from + step];
-  if (neighbor?.key === 'and' || neighbor?.key === 'or') return tokens[from + 2 * step];
-  return /[,/&|;(]/.test((step === 1 ? neighbor : tokens[from])?.gap ?? '') ? neighbor : undefined;
-}
-
-/** Whether an ordinary word or a letter, such as "Go", "Word" or "R", is used here as a name. */
-function isUsedAsName(tokens: readonly Token[], at: number, wording: string): boolean {
-  const [before, token, after] = [tokens[at - 1], tokens[at], tokens[at + 1]];
-  if (!token) return false;
-  if (tokens.length === 1) return true;
-  const joinedBefore = joinsOn(token) ? before : undefined;
-  const joinedAfter = joinsOn(after) ? after : undefined;
-  const isInCapitals = wording === wording.toUpperCase();
-  const written = token.text.replace(isInCapitals ? /['’]?s$|[./]/g : /['’]s$/, '');
-  const exactCase = written === wording || written === wording.toUpperCase();
-  if (
-    wording.length <= 2 &&
-    (labels.has(joinedBefore?.key ?? '') || (after?.gap === '-' && after.key !== 'based'))
-  )
-    return false;
-  if (isProduct(nextInList(tokens, at, 1)) || isProduct(nextInList(tokens, at, -1)))
-    return exactCase || !isFunctionWord(token.key);
-  if (!exactCase) return isProduct(joinedBefore) && isProduct(joinedAfter);
-  if (
-    wording.length === 1 &&
-    /^[.)]/.test(after?.gap ?? '') &&
-    (opensSentence(tokens, at) || (joinedBefore && isCapitalized(joinedBefore)))
-  )
-    return false;
-  if (/^(19|20)\d\d$/.test(joinedAfter?.key ?? '') && /^(spring|summer)$/.test(token.key)) return false;
-
-  const confirms = (word: Token | undefined) =>
-    Boolean(word && (productWords.has(word.key) || isProduct(word)));
-  if (confirms(joinedBefore) || confirms(joinedAfter)) return true;
-  if (isInCapitals && isAcronym(wording)) {
-    const isState = wording.length === 2 && token.gap === ', ' && before && /^[A-Z][a-z]/.test(before.text);
-    const isShouted = [joinedBefore, joinedAfter].some((word) => word && /^[A-Z]{5,}$/.test(word.text));
-    return !isState && !isShouted;
-  }
-  // "Spring Valley" and "Patient Access" are other names.
-  if (joinedAfter && isCapitalized(joinedAfter)) return false;
-  if (joinedBefore && isCapitalized(joinedBefore) && !opensSentence(tokens, at - 1)) return false;
-  return !opensSentence(tokens, at) || !joinedAfter || /^\d/.test(joinedAfter.key);
-}
-
 /** "in design" is not InDesign, nor "work day" Workday; "Power Point" is PowerPoint. */
 function isSplitByChance(words: readonly Token[], wording: string): boolean {
   if (words.length < 2 || /[^A-Za-z]/.test(wording)) return false;
@@ -117,8 +50,8 @@ function isSplitByChance(words: readonly Token[], wording: string): boolean {
 function isInOtherSense(tokens: readonly Token[], at: number, key: string): boolean {
   const before = tokens[at - 1];
   const after = tokens[at + 1];
-  if (before && joinsOn(tokens[at]) && hasOtherSense(before.key, key)) return true;
-  if (!joinsOn(after) || !hasOtherSense(key, after.key, tokens[at + 2]?.key)) return false;
+  if (before && isJoined(tokens[at]) && hasOtherSense(before.key, key)) return true;
+  if (!isJoined(after) || !hasOtherSense(key, after.key, tokens[at + 2]?.key)) return false;
   // "Excel in a busy office" is still Excel, unless the capital only opens the sentence.
   return !isFunctionWord(after.key) || opensSentence(tokens, at) || !isCapitalized(tokens[at]);
 }

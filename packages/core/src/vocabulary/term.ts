@@ -1,4 +1,4 @@
-import { lazy, memoizeWords, phraseKey, PrefixTree } from '../text';
+import { addTo, lazy, memoizeWords, phraseKey, PrefixTree, wordKeysOf } from '../text';
 import { FIELDS, type Field } from './fields';
 
 export type TermKind = 'skill' | 'tool' | 'method' | 'licence' | 'knowledge' | 'language';
@@ -22,13 +22,23 @@ export interface Term {
 export interface Name {
   term: Term;
   wording: string;
+  /** The keys of its words. */
+  words: string[];
   /** The wording's `phraseKey`. An acronym's can belong to several terms. */
   key: string;
 }
 
+type Entry = Omit<Term, 'field' | 'aka'> & Partial<Pick<Term, 'aka'>>;
+
+/** Every term gets every key, since objects of one shape are quicker both to make and to read. */
+function termOf(entry: Entry, field: Field): Term {
+  const { name, kind, aka = [], shownBy, isA, goesWith, unlike, everyday, commonplace, setPhrase } = entry;
+  return { name, kind, field, aka, shownBy, isA, goesWith, unlike, everyday, commonplace, setPhrase };
+}
+
 export const allTerms = lazy((): Term[] =>
   Object.entries(FIELDS).flatMap(([field, entries]) =>
-    entries.map((entry) => ({ aka: [], ...entry, field }) as Term),
+    entries.map((entry) => termOf(entry as Entry, field as Field)),
   ),
 );
 
@@ -36,15 +46,29 @@ export const wordingsOf = (term: Term): string[] => [term.name, ...term.aka];
 
 export const allNames = lazy(() => {
   const names: Name[] = [];
+  const add = (term: Term, wording: string) => {
+    const words = wordKeysOf(wording);
+    names.push({ term, wording, words, key: words.join('') });
+  };
   for (const term of allTerms()) {
-    for (const wording of wordingsOf(term)) names.push({ term, wording, key: phraseKey(wording) });
+    add(term, term.name);
+    for (const wording of term.aka) add(term, wording);
   }
   return names;
 });
 
 const nameTree = lazy(() => new PrefixTree(allNames()));
 
-export const namesOpeningWith = memoizeWords((key) => nameTree().after(key));
+const namesByWord = lazy(() => {
+  const index = new Map<string, Name[]>();
+  for (const name of allNames()) for (const word of name.words) addTo(index, word, name);
+  return index;
+});
+
+/** The names that hold a word, given by its key. */
+export const namesWithWord = (key: string): readonly Name[] => namesByWord().get(key) ?? [];
+
+export const namesOpeningWith = memoizeWords((key) => nameTree().after(key) ?? null);
 
 export const namesWithKey = (key: string): readonly Name[] => nameTree().after(key)?.entries ?? [];
 

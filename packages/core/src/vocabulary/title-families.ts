@@ -1,4 +1,4 @@
-import { keyOf, lazy } from '../text';
+import { addTo, keyOf, lazy } from '../text';
 import business from './titles/business.json';
 import care from './titles/care.json';
 import creative from './titles/creative.json';
@@ -34,12 +34,8 @@ function indexByLastWord(phrasesOf: (family: TitleFamily) => string[]): Map<stri
   const index = new Map<string, TitlePattern[]>();
   for (const family of allTitleFamilies()) {
     for (const phrase of phrasesOf(family)) {
-      const before = phrase.split(' ').map((choices) => choices.split('|').map((word) => keyOf(word)));
-      for (const last of before.pop() ?? []) {
-        const patterns = index.get(last) ?? [];
-        patterns.push({ family, before });
-        index.set(last, patterns);
-      }
+      const before = phrase.split(' ').map((choices) => choices.split('|').map(keyOf));
+      for (const last of before.pop() ?? []) addTo(index, last, { family, before });
     }
   }
   return index;

@@ -1,3 +1,4 @@
+import { REGION_CODES } from '../resume';
 import { tokenize, wordSet } from '../text';
 import { isFamilyWord } from './title-families';
 
@@ -32,10 +33,6 @@ const TERMS_OF_WORK =
   boston atlanta miami portland detroit minneapolis nashville charlotte orlando tampa baltimore las vegas
   brooklyn manhattan toronto vancouver montreal calgary london manchester birmingham leeds glasgow edinburgh
   bristol dublin sydney melbourne brisbane perth auckland berlin paris amsterdam singapore dubai bangalore mumbai`);
-
-const REGION_CODES =
-  wordSet(`AL AK AZ AR CA CO CT DC DE FL GA HI ID IL IN IA KS KY LA ME MD MA MI MN MS MO MT NE
-  NV NH NJ NM NY NC ND OH OK OR PA RI SC SD TN TX UT VT VA WA WV WI WY ON BC AB QC NSW VIC QLD UK USA`);
 
 const LONGEST_TITLE = 200;
 

@@ -1,16 +1,8 @@
 // The words of job titles that mean the same in every line of work. All are singular and in lower case.
-import { lazy, wordSet } from '../text';
+import { lazy, wordGroups, wordSet } from '../text';
 
 const table = (entries: string) =>
-  lazy(
-    () =>
-      new Map(
-        entries.split(',').map((entry): [string, string[]] => {
-          const [short = '', ...long] = entry.trim().split(/\s+/);
-          return [short, long];
-        }),
-      ),
-  );
+  lazy(() => new Map(wordGroups(entries).map(([short = '', ...long]) => [short, long])));
 
 /** Each entry is a short or variant form, then its words in full. */
 export const abbreviations = table(`sr senior, snr senior, jr junior, jnr junior, mgr manager, mngr manager,

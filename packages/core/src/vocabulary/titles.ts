@@ -2,6 +2,7 @@ import { stemOf, tokenize, wordSet } from '../text';
 import {
   isListedRole,
   isVagueRole,
+  leadOf,
   readTitle,
   soundsLikeRole,
   titleParts,
@@ -9,7 +10,7 @@ import {
   type TitleReading,
 } from './read-title';
 import type { TitleFamily } from './title-families';
-import { FILLERS, GENERAL_ROLES, LEVELS, PREPOSITIONS, roleGroups } from './title-words';
+import { FILLERS, GENERAL_ROLES, LEVELS, roleGroups } from './title-words';
 
 export { cleanTitle } from './title-noise';
 
@@ -71,21 +72,21 @@ export function compareTitles(first: string, second: string): TitleMatch {
 
 export const titleFamilyOf = (title: string): TitleFamily | undefined => readTitle(title).families[0];
 
+/** Firms are plural, as in Summit Partners or Reed Builders, and a person is not. */
+const namesFirm = (text: string, role: string): boolean =>
+  tokenize(text).some((token) => token.key === role && token.text.toLowerCase() === `${role}s`);
+
+function likenessOf(part: string[], text: string): number {
+  const lead = leadOf(part);
+  const last = lead.findLast((word) => isListedRole(word) || !LEVELS.has(word)) ?? '';
+  if (ORGANIZATION_ENDS.has(last)) return 0;
+  if (isListedRole(last)) return namesFirm(text, last) ? 0 : titleFamilyOf(text) ? 1 : 0.8;
+  if (lead.some(isListedRole)) return 0.5;
+  return soundsLikeRole(last) ? 0.3 : 0;
+}
+
 /** How much a piece of text reads as a job title, from 0 to 1, rather than as an employer, a place or a sentence. */
 export function titleLikeness(text: string): number {
   if (text.split(/\s+/, MOST_TITLE_WORDS + 1).length > MOST_TITLE_WORDS) return 0;
-  // Firms are plural, as in Summit Partners or Reed Builders, and a person is not.
-  const plurals = tokenize(text).flatMap(({ text: word, key }) =>
-    word.toLowerCase() === `${key}s` ? key : [],
-  );
-  const likenessOf = (part: string[]) => {
-    const preposition = part.findIndex((word) => PREPOSITIONS.has(word));
-    const lead = preposition > 0 ? part.slice(0, preposition) : part;
-    const last = lead.filter((word) => isListedRole(word) || !LEVELS.has(word)).at(-1) ?? '';
-    if (ORGANIZATION_ENDS.has(last) || (plurals.includes(last) && isListedRole(last))) return 0;
-    if (isListedRole(last)) return titleFamilyOf(text) ? 1 : 0.8;
-    if (lead.some(isListedRole)) return 0.5;
-    return soundsLikeRole(last) ? 0.3 : 0;
-  };
-  return Math.max(0, ...titleParts(text).map(likenessOf));
+  return Math.max(0, ...titleParts(text).map((part) => likenessOf(part, text)));
 }

@@ -1,7 +1,7 @@
 export { isOrdinaryWord } from './dictionary';
 export { isContent, isDeterminer, namesDoer, wordsOf, type Word } from './grammar';
 export { listed, phraseFinder } from './phrases';
-export { paraphrases } from './senses';
+export { paraphrases } from './paraphrases';
 export { correctionOf, withoutGarble } from './spelling';
 export { conjugate, verbOf, type VerbForm } from './verb-forms';
 export { limitsOf } from './limits';

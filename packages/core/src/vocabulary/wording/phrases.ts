@@ -1,4 +1,4 @@
-import { tokenize } from '../../text';
+import { addTo, tokenize } from '../../text';
 import type { Word } from './grammar';
 
 export interface PhraseHit<Value> {
@@ -18,7 +18,7 @@ export function phraseFinder<Value>(entries: [phrase: string, value: Value][], {
   const byFirst = new Map<string, { rest: string[]; value: Value }[]>();
   for (const [phrase, value] of entries) {
     const [first = '', ...rest] = tokenize(phrase).map((token) => token[by]);
-    byFirst.set(first, [...(byFirst.get(first) ?? []), { rest, value }]);
+    addTo(byFirst, first, { rest, value });
   }
 
   function restFrom(words: Word[], at: number, rest: string[]): Word[] | undefined {
@@ -30,13 +30,16 @@ export function phraseFinder<Value>(entries: [phrase: string, value: Value][], {
     return undefined;
   }
 
-  return (words: Word[]): PhraseHit<Value>[] =>
-    words.flatMap((word) =>
-      (byFirst.get(word[by]) ?? []).flatMap(({ rest, value }) => {
+  return (words: Word[]): PhraseHit<Value>[] => {
+    const hits: PhraseHit<Value>[] = [];
+    for (const word of words) {
+      byFirst.get(word[by])?.forEach(({ rest, value }) => {
         const found = restFrom(words, word.index + 1, rest);
-        return found ? [{ value, words: [word, ...found] }] : [];
-      }),
-    );
+        if (found) hits.push({ value, words: [word, ...found] });
+      });
+    }
+    return hits;
+  };
 }
 
 /** The phrases of a comma-separated list. */
