@@ -1,58 +1,43 @@
-import { tokenize } from '../text';
-import { checkDeeds } from './check-deeds';
-import { checkFigures } from './check-figures';
-import { checkLimits } from './check-limits';
-import { checkNegation } from './check-negation';
-import { checkNouns } from './check-nouns';
-import { checkOwners } from './check-owners';
-import { unsupportedWords, wordFindings } from './check-words';
-import { loss } from './findings';
-import { skillsToConfirm } from './skill-questions';
+import { wordsOf } from '../vocabulary/wording';
+import { SUPPORTED, unplaced, verdictOn } from './findings';
+import { describeNewWords, skillsToConfirm, unsupportedWords, type Elsewhere } from './new-words';
+import { RULES } from './rules';
 import { compare, type Comparison } from './support';
 import type { Rewrite, Verdict } from './verdict';
 
 /** Far beyond any sentence. The check compares words with each other, so its time grows faster than they do. */
 const MOST_WORDS = 150;
 
-export const isTooLong = ({ before, after }: Rewrite): boolean =>
-  [before, after].some((text) => tokenize(text).length > MOST_WORDS);
+function judge(comparison: Comparison, elsewhere: Elsewhere): Verdict {
+  const unsupported = unsupportedWords(comparison);
+  const skills = skillsToConfirm(unsupported, comparison, elsewhere);
+  const invented = unsupported.filter((word) => !skills.some(({ words }) => words.includes(word)));
+  const findings = [
+    ...describeNewWords(invented, comparison.after),
+    ...RULES.flatMap((rule) => rule(comparison)),
+  ];
+  if (findings.length || !skills.length) return verdictOn(findings);
+  return { kind: 'question', question: `Was this ${skills.map(({ name }) => name).join(' and ')}?` };
+}
+
+/** The verdict on a rewrite, with the comparison behind it if one was made. */
+export function examine(
+  before: string,
+  after: string,
+  elsewhere: Elsewhere,
+): { verdict: Verdict; comparison?: Comparison } {
+  if (after === before) return { verdict: SUPPORTED };
+  if ([before, after].some((text) => wordsOf(text).length > MOST_WORDS)) {
+    const why = `A sentence of over ${MOST_WORDS} words is too long to check. Compare the two yourself.`;
+    return { verdict: verdictOn([unplaced('wording', why)]) };
+  }
+  const comparison = compare(before, after);
+  return { verdict: judge(comparison, elsewhere), comparison };
+}
 
 /**
  * Whether a rewrite says only what its own line says. It knows no list of lies: each word needs support
  * in the line, and the words must still be arranged to mean the same.
  */
-export function checkRewrite(rewrite: Rewrite): Verdict {
-  const { before, after, elsewhere } = rewrite;
-  if (after === before) return { kind: 'supported' };
-  if (!isTooLong(rewrite)) return judge(compare(before, after), elsewhere);
-  return {
-    kind: 'unsupported',
-    findings: [
-      loss(
-        'wording',
-        `A sentence of over ${MOST_WORDS} words is too long to check. Compare the two yourself.`,
-      ),
-    ],
-  };
-}
-
-export function judge(comparison: Comparison, elsewhere: string[]): Verdict {
-  const unsupported = unsupportedWords(comparison);
-  const skills = unsupported.length ? skillsToConfirm(unsupported, comparison, elsewhere) : [];
-  const toConfirm = new Set(skills.flatMap(({ words }) => words));
-  const findings = [
-    ...checkFigures(comparison),
-    ...wordFindings(
-      unsupported.filter((word) => !toConfirm.has(word)),
-      comparison,
-    ),
-    ...checkNegation(comparison),
-    ...checkLimits(comparison),
-    ...checkDeeds(comparison),
-    ...checkNouns(comparison),
-    ...checkOwners(comparison),
-  ];
-  if (findings.length) return { kind: 'unsupported', findings };
-  if (!skills.length) return { kind: 'supported' };
-  return { kind: 'question', question: `Was this ${skills.map(({ name }) => name).join(' and ')}?` };
-}
+export const checkRewrite = ({ before, after, elsewhere }: Rewrite): Verdict =>
+  examine(before, after, () => elsewhere).verdict;

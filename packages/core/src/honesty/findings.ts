@@ -1,10 +1,6 @@
 import type { WithheldKind } from '../contract';
+import type { Span } from '../vocabulary/mentions';
 import type { Unsupported, Verdict } from './verdict';
-
-interface Span {
-  start: number;
-  end: number;
-}
 
 /** From the first of the spans to the last. */
 export const spanOver = (spans: Span[]): Span => ({
@@ -12,7 +8,8 @@ export const spanOver = (spans: Span[]): Span => ({
   end: spans.at(-1)?.end ?? 0,
 });
 
-export const quote = (text: string, { start, end }: Span): string => `“${text.slice(start, end)}”`;
+export const quote = ({ text }: { text: string }, { start, end }: Span): string =>
+  `“${text.slice(start, end)}”`;
 
 export const finding = (kind: WithheldKind, { start, end }: Span, why: string): Unsupported => ({
   kind,
@@ -21,16 +18,14 @@ export const finding = (kind: WithheldKind, { start, end }: Span, why: string): 
   why,
 });
 
-/** A fault that lies in what the rewrite leaves out. */
-export const loss = (kind: WithheldKind, why: string): Unsupported => ({ kind, start: 0, end: 0, why });
+/** A fault with no place in the rewrite, such as something that it leaves out. */
+export const unplaced = (kind: WithheldKind, why: string): Unsupported => ({ kind, start: 0, end: 0, why });
 
 export const SUPPORTED: Verdict = { kind: 'supported' };
 
-/** The verdict on a text of which nothing is supported. */
-export const madeUp = (kind: Unsupported['kind'], text: string, why: string): Verdict => ({
-  kind: 'unsupported',
-  findings: [finding(kind, { start: 0, end: text.length }, why)],
-});
-
 export const verdictOn = (findings: Unsupported[]): Verdict =>
   findings.length ? { kind: 'unsupported', findings } : SUPPORTED;
+
+/** The verdict on a text of which nothing is supported. */
+export const madeUp = (kind: WithheldKind, text: string, why: string): Verdict =>
+  verdictOn([finding(kind, { start: 0, end: text.length }, why)]);

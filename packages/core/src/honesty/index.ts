@@ -1,5 +1,5 @@
-export { checkResume } from './check-resume';
 export { checkRewrite } from './check-rewrite';
 export { PLACEHOLDER } from './placeholders';
-export { screenRewrite, shareKept } from './screen-rewrite';
-export * from './verdict';
+export { addedRepeats, screenRewrite, shareKept } from './screen-rewrite';
+export type { CheckedLine, Unsupported, Verdict } from './verdict';
+export { checkResume } from './whole-resume/check-resume';

@@ -1,2 +1,2 @@
-export { compare, displacedBy, type Comparison } from './compare';
-export { isAuthority, within } from './links';
+export { compare, type Comparison } from './compare';
+export { displacedBy } from './words';

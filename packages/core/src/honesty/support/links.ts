@@ -1,15 +1,27 @@
-import { wordSet } from '../../text';
 import type { Word } from '../../vocabulary/wording';
+import type { Reading } from '../reading';
 
 /** Words of the rewrite, and the words of the line that support them. */
-export type Link = [written: Word[], said: Word[]];
+export interface Link {
+  words: Word[];
+  sources: Word[];
+}
 
-export const within = (words: Word[], span: { start: number; end: number }): Word[] =>
-  words.filter((word) => word.start < span.end && span.start < word.end);
+/** A line and its rewrite. */
+export interface Pair {
+  before: Reading;
+  after: Reading;
+  /** The words of the line. */
+  said: Word[];
+  /** The words of the rewrite. */
+  written: Word[];
+}
 
-const AUTHORITY =
-  wordSet(`lead manage direct head supervise oversee spearhead own chair pioneer champion orchestrate
-  architect found establish approve authorize drive mentor`);
+export interface Linked extends Pair {
+  sourcesOf(word: Word): Word[];
+  /** The words of the line that the rewrite still says, in any wording. */
+  kept: Set<Word>;
+}
 
-/** Whether it is a verb of being in charge. */
-export const isAuthority = (word: Word): boolean => AUTHORITY.has(word.verb?.base ?? '');
+/** One kind of support. `open` are the words of the rewrite that have none so far. */
+export type Support = (open: Word[], linked: Linked) => Link[];

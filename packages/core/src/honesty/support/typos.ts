@@ -1,9 +1,11 @@
 import { diffChars } from 'diff';
 import { findTerms } from '../../vocabulary';
 import { correctionOf, isOrdinaryWord, verbOf, type Word } from '../../vocabulary/wording';
-import type { Link } from './links';
+import type { Support } from './links';
 
 const MOST_TYPOS = 8;
+/** Letters added and removed. One wrong letter, or two swapped, is one of each. */
+const MOST_CHANGES = 2;
 
 const isKnown = ({ text }: Word): boolean =>
   isOrdinaryWord(text) || !!verbOf(text) || findTerms(text).length > 0;
@@ -23,24 +25,18 @@ function isWrongPast(typed: string, word: Word): boolean {
   );
 }
 
-/** One letter wrong, or two swapped. More would let "hypertension" become "hypotension". */
+/** Any more would let "hypertension" become "hypotension". */
 function isOneSlip(typed: string, word: Word): boolean {
-  if (
-    typed[0] !== word.lower[0] ||
-    Math.abs(typed.length - word.lower.length) > 2 ||
-    /\P{L}/u.test(word.text)
-  )
-    return false;
-  const changed = diffChars(typed, word.lower).filter(({ added, removed }) => added || removed);
-  return changed.reduce((sum, { count }) => sum + count, 0) <= 2 && isKnown(word);
+  if (typed[0] !== word.lower[0] || /\P{L}/u.test(word.text)) return false;
+  return !!diffChars(typed, word.lower, { maxEditLength: MOST_CHANGES }) && isKnown(word);
 }
 
-export function mendedTypos(said: Word[], unsupported: Word[]): Link[] {
-  const typos = unsupported.length ? said.filter(mayBeTypo).slice(0, MOST_TYPOS) : [];
-  return unsupported.map((word) => [
-    [word],
-    typos.filter(
+export const mendedTypos: Support = (open, { said, kept }) => {
+  const typos = said.filter((word) => !kept.has(word) && mayBeTypo(word)).slice(0, MOST_TYPOS);
+  return open.map((word) => ({
+    words: [word],
+    sources: typos.filter(
       ({ lower }) => correctionOf(lower) === word.lower || isWrongPast(lower, word) || isOneSlip(lower, word),
     ),
-  ]);
-}
+  }));
+};

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { checkResume } from '.';
-import { arbitraryResume, buildResume, type ResumeSketch } from '../testing';
+import { checkResume } from '..';
+import { arbitraryResume, buildResume, type ResumeSketch } from '../../testing';
 
 const baker = {
   title: 'Baker',
