@@ -21,6 +21,7 @@ describe('the posting’s wording', () => {
     erosion control | Installed silt fence on hillside lots | Handled erosion control by installing silt fence on hillside lots
     phlebotomy | Helped nurses draw blood | Phlebotomy: Helped nurses draw blood
     performance tuning | Cut query latency 35% | Performance tuning: Cut query latency 35%
+    laundry | Washed, dried and folded the bedding | Laundry: Washed, dried and folded the bedding
     coaching | Coached six cashiers on returns | Provided coaching to six cashiers on returns
     inspection | Inspected finished parts | Performed inspections of finished parts
     editing | Edited and proofread articles | Handled the editing and proofreading of articles

@@ -12,17 +12,8 @@ import { ownText, type Site, type Way } from './site';
 import { hasWording, readWording } from './wording';
 
 /** These change a word or two. */
-const IN_PLACE = [
-  pairAcronym,
-  keepJargon,
-  swapName,
-  reorderNouns,
-  joinNouns,
-  nameTheKind,
-  verbAsNoun,
-  phrasalAsNoun,
-  deedAsTerm,
-];
+const SMALL_WAYS = [pairAcronym, keepJargon, swapName, reorderNouns, joinNouns];
+const IN_PLACE = [...SMALL_WAYS, nameTheKind, verbAsNoun, phrasalAsNoun, deedAsTerm];
 /** These build on to the sentence. */
 const FRAMES = [nameTheObject, termForCount, leadWithTerm, leadWithCommand];
 
@@ -70,7 +61,7 @@ export function waysToBringIn(draft: Draft, postingWording: string, manner: Mann
   return waysOf(manner, draft).flatMap((way) => {
     const replacements = way(site);
     const text = replacements && replaced(site.sentence, replacements);
-    const addsPhrase = manner !== 'inPlace' || way === nameTheKind;
+    const addsPhrase = !SMALL_WAYS.includes(way);
     return text && hasWording(text, postingWording) ? [{ text, does, addsPhrase }] : [];
   });
 }

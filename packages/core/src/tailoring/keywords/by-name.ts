@@ -44,7 +44,10 @@ export const pairAcronym: Way = (site) => {
 
 /** Recruiters search for jargon too, so it stays: "phlebotomy (venipuncture)". */
 export const keepJargon: Way = (site) => {
-  const isJargon = ownWords(site).every((word) => !isOrdinaryWord(word.key) && !isInWording(site, word));
+  const isJargon = ownWords(site).every(
+    (word) =>
+      !isOrdinaryWord(word.key) && !isInWording(site, word) && !word.key.includes(site.wording.head.key),
+  );
   const fits = isNoun(site) && takesBrackets(site) && !describesNext(site.last, site.words);
   return site.how === 'otherName' && isJargon && fits && !isAcronym(site.wording.text)
     ? wordingFirst(site)

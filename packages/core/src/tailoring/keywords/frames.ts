@@ -1,11 +1,11 @@
-import { isPlural, wordSet } from '../../text';
-import { broaderTerms, termsShownBy } from '../../vocabulary';
+import { isPastForm, isPlural, wordSet } from '../../text';
 import { isContent } from '../../vocabulary/wording';
-import { endOfPhrase } from '../noun-phrases';
+import { endOfPhrase, startsItem } from '../noun-phrases';
 import { inForm, swap } from '../sentence-edits';
 import { takesBrackets } from './brackets';
 import { ownVerbs, verbForWording } from './deeds';
 import { isInWording, ownText, putInPlace, type Site, type Way } from './site';
+import { showsOnlyPart } from './wording';
 
 // Ways that keep the deed, because its words add a fact, and build the term on to it.
 
@@ -37,13 +37,6 @@ export const nameTheObject: Way = (site) => {
 const repeatsWording = (site: Site): boolean =>
   site.words.some((word) => isContent(word) && word.clause === site.first.clause && isInWording(site, word));
 
-/** Sending a newsletter is part of digital marketing, but is not handling it. */
-const showsOnlyPart = ({ sentence, first, wording: { term } }: Site): boolean =>
-  !!term &&
-  termsShownBy(sentence).some(
-    (shown) => shown.start === first.start && broaderTerms(shown.term).includes(term),
-  );
-
 const hasBy = ({ words }: Site): boolean => words.some(({ key }) => key === 'by');
 
 /** "Installed silt fence" becomes "Handled erosion control by installing silt fence". */
@@ -54,11 +47,13 @@ export const leadWithTerm: Way = (site) => {
   if (!lead || how !== 'described' || EMPTY_VERBS.has(base) || RESULT_VERBS.has(base)) return undefined;
   // "Handled cooking by preparing meals" only says it twice.
   if (wording.words.length === 1 && wording.text.endsWith('ing')) return undefined;
-  if (hasBy(site) || repeatsWording(site) || showsOnlyPart(site)) return undefined;
+  if (hasBy(site) || repeatsWording(site) || showsOnlyPart(site.sentence, wording.text)) return undefined;
   const verbs = words.filter((word) => word.main && word.index >= lead.index);
   const gerunds = verbs.map((verb) => inForm(verb, 'gerund'));
   // A deed that the term does not cover must not end up under it.
   if (gerunds.includes(undefined) || verbs.some(({ clause }) => clause > last.clause)) return undefined;
+  // Nor may a verb that we do not know be left in the past: "by washing, dried and folding".
+  if (words.some((word) => !word.main && startsItem(word, words) && isPastForm(word.key))) return undefined;
   const opener = `${verbForWording(site)} ${wording.text} by `;
   return verbs.map((verb, at) => swap(verb, `${verb === lead ? opener : ''}${gerunds[at]}`));
 };

@@ -4,7 +4,7 @@ import { broaderTerms, lookUp, termMeantBy, type Term } from '../../vocabulary';
 import { wordsOf } from '../../vocabulary/wording';
 import { draftsByLine, tryEdits, type Aim, type Draft } from '../drafts';
 import { MANNERS, waysToBringIn, type Manner } from './bring-in';
-import { hasWording, isProper } from './wording';
+import { hasWording, isProper, showsOnlyPart } from './wording';
 
 /** More would read as stuffing. */
 const MOST_TERMS_A_SENTENCE = 2;
@@ -97,9 +97,9 @@ function suitsExtra({ draft, wording, shownBy, how }: Home, manner: Manner): boo
   if (how === 'narrower') return false;
   if (how === 'otherName') return manner === 'inPlace' && !onlyRespells(wording, shownBy, term);
   if (!draft.isWork) return false;
-  // Nothing is built around a phrase that may be no skill at all, nor around a whole field such as "finance".
-  const isTelling = !!term && !term.commonplace && term.kind !== 'knowledge';
-  return manner === 'inPlace' || (isTelling && termsIn(draft) === 0);
+  if (manner === 'inPlace') return true;
+  // A phrase that the vocabulary lacks may be no skill at all, so nothing is built around it.
+  return !!term && termsIn(draft) === 0 && !showsOnlyPart(draft.after, wording);
 }
 
 interface Terms {

@@ -1,5 +1,5 @@
 import { isPlural, wordSet } from '../../text';
-import { findWording, lookUp, termMeantBy, type Term } from '../../vocabulary';
+import { broaderTerms, findWording, lookUp, termMeantBy, termsShownBy, type Term } from '../../vocabulary';
 import { isOrdinaryWord, wordsOf, type Word } from '../../vocabulary/wording';
 
 /** A posting's wording, with the grammar needed to fit it into a sentence. */
@@ -45,6 +45,15 @@ export const hasWording = (text: string, wording: string): boolean =>
 export const keepsWordings = (before: string, after: string, wordings: string[]): boolean =>
   wordings.every((wording) => !hasWording(before, wording) || hasWording(after, wording));
 
+/** Whether a deed shows a wording only by being part of it: sending a newsletter is not handling digital marketing. */
+export function showsOnlyPart(sentence: string, wording: string): boolean {
+  const [term, showing] = [termMeantBy(wording), findWording(sentence, wording)];
+  if (!term || showing?.how !== 'described') return false;
+  return termsShownBy(sentence).some(
+    (shown) => shown.start === showing.start && broaderTerms(shown.term).includes(term),
+  );
+}
+
 /** Postings capitalize freely; a resume line keeps capitals for names. */
 export function inMidSentence(wording: string): string {
   const term = termMeantBy(wording);
@@ -87,8 +96,8 @@ function isVerbPhrase({ text, words, term }: Pick<Wording, 'text' | 'words' | 't
   // "Arrange travel" is the term "travel arrangements" as a command.
   const names = namesOf(term);
   const isTermsVerb =
-    ONLY_VERBS.has(first.lower) || names.some((name) => wordsOf(name).at(-1)?.stem === first.stem);
-  if (first.verb.base === first.lower && isTermsVerb) return true;
+    ONLY_VERBS.has(first.key) || names.some((name) => wordsOf(name).at(-1)?.stem === first.stem);
+  if (first.verb.base === first.key && isTermsVerb) return true;
   return isSkillInOtherForm && isPlural(head) && !namesAction(head);
 }
 
