@@ -8,6 +8,9 @@ export interface Box {
   height: number;
 }
 
+/** The part of a run's height that lies above its baseline. */
+export const ASCENT = 0.8;
+
 /** Text in one style on one baseline: a word, a phrase or a whole line. */
 export interface TextRun extends Box {
   text: string;

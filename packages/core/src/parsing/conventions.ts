@@ -9,14 +9,14 @@ export interface Conventions {
   breaksWords: boolean;
 }
 
-/** A line that ends in a hyphen, followed by what can only be the rest of a word. */
-const BROKEN_WORD =
-  /[a-z]-\n(?:[a-z]{0,3}(?:tions?|sions?|ments?|ity|ances?|ences?|tures?|ally)|[a-z]?(?:ing|ed|ers?))\b/;
+/** What can only be the rest of a word. */
+const WORD_ENDING =
+  /^(?:[a-z]{0,3}(?:tions?|sions?|ments?|ity|ances?|ences?|tures?|ally)|[a-z]?(?:ing|ed|ers?))\b/;
 
-export function conventionsOf(lines: string[], pages: Pages): Conventions {
-  const text = lines.join('\n');
-  return {
-    dayFirst: writesDayFirst(text),
-    breaksWords: pages.some(({ hyphenates }) => hyphenates) || BROKEN_WORD.test(text),
-  };
-}
+const breaksAWord = (line: string, index: number, lines: string[]): boolean =>
+  line.endsWith('-') && /[a-z]-$/.test(line) && WORD_ENDING.test(lines[index + 1] ?? '');
+
+export const conventionsOf = (lines: string[], pages: Pages): Conventions => ({
+  dayFirst: writesDayFirst(lines.join('\n')),
+  breaksWords: pages.some(({ hyphenates }) => hyphenates) || lines.some(breaksAWord),
+});

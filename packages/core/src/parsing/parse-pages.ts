@@ -1,17 +1,13 @@
 import type { Pages } from '../pages';
-import {
-  emptySection,
-  HEADLINE_ID,
-  type LayoutFacts,
-  type Resume,
-  type Section,
-  type SectionKind,
-} from '../resume';
+import { emptySection, hasContent, HEADLINE_ID, type LayoutFacts, type Section } from '../resume';
 import { takeDetails } from './contact/details';
 import { takeName } from './contact/name';
 import { readPreamble } from './contact/preamble';
 import { conventionsOf } from './conventions';
 import { readFlows } from './layout/flows';
+import type { Row } from './layout/rows';
+import { flatMap } from './lists';
+import { asOneParse } from './once-per-parse';
 import type { ParsedResume } from './parsed-resume';
 import { Recorder } from './recorder';
 import { inferSections } from './sections/infer-sections';
@@ -21,7 +17,10 @@ import { readSideBySide } from './sections/side-by-side';
 import { splitSections, type SectionRows } from './sections/split-sections';
 import { readTable } from './sections/table';
 
-function layoutOf(pages: Pages, columns: boolean): LayoutFacts {
+const isPreamble = ({ heading, kind }: SectionRows): boolean => !heading && !kind;
+const asRead = ({ text, mark }: Row): string => (mark === 'bullet' ? `• ${text}` : text);
+
+function layoutOf(pages: Pages, { columns }: Pick<LayoutFacts, 'columns'>): LayoutFacts {
   const checked = pages.some(({ origin }) => origin !== 'text');
   return {
     checked,
@@ -30,55 +29,50 @@ function layoutOf(pages: Pages, columns: boolean): LayoutFacts {
   };
 }
 
-/** Reads positioned text as a resume: runs → rows → columns → sections → entries → fields. */
-export function parsePages(pages: Pages): ParsedResume {
+function unheadedSection(kind: 'summary' | 'other', paragraphs: Paragraph[], recorder: Recorder): Section {
+  const section = emptySection(recorder.id('section'), kind, '');
+  const lines = paragraphs.map(({ text, rows, mark }) =>
+    recorder.line(text, rows, { prose: mark !== 'bullet', sure: kind !== 'other' }),
+  );
+  return { ...section, lines };
+}
+
+function parse(pages: Pages): ParsedResume {
   const recorder = new Recorder();
   const reading = readFlows(pages);
-  const readingOrder = reading.flows.flat().map(({ text, mark }) => (mark === 'bullet' ? `• ${text}` : text));
+  const readingOrder = flatMap(reading.flows, (rows) => rows.map(asRead));
   const conventions = conventionsOf(readingOrder, pages);
 
   const { name, flows } = takeName(reading.flows);
-  const { details, sections: parts } = takeDetails(
-    inferSections(flows.flatMap(splitSections)),
-    pages[0]?.links ?? [],
-    recorder,
-  );
-  const isPreamble = ({ heading, kind }: SectionRows) => !heading && !kind;
-  const { headline, seeking, summary, unplaced } = readPreamble(
-    parts.filter(isPreamble).map(({ rows }) => rows.filter(({ text }) => text !== name?.text)),
-    conventions.breaksWords,
-  );
-  if (name) recorder.note('contact.fullName', [name.cell], name.sure);
-  if (headline) recorder.note(HEADLINE_ID, headline.rows, true);
+  const split = inferSections(flatMap(flows, splitSections));
+  const { details, sections: parts } = takeDetails(split, pages[0]?.links ?? [], recorder);
+  const preamble = parts.filter(isPreamble).map(({ rows }) => rows.filter(({ text }) => text !== name?.text));
+  const { headline, seeking, summary, unplaced } = readPreamble(preamble, conventions);
+  if (name) recorder.note('contact.fullName', [name.cell], name);
+  if (headline) recorder.note(HEADLINE_ID, headline.rows);
 
-  const unheaded = (kind: SectionKind, paragraphs: Paragraph[]): Section => ({
-    ...emptySection(recorder.id('section-'), kind, ''),
-    lines: paragraphs.map(({ text, rows, mark }) =>
-      recorder.line(text, rows, { prose: mark !== 'bullet', sure: kind !== 'other' }),
-    ),
-  });
-  const leftOver = unheaded('other', unplaced);
   const headed = parts
     .filter((part) => !isPreamble(part))
-    .map((part) => ({ ...part, ...(readTable(part) ?? readSideBySide(part)) }));
+    .map((part) => readTable(part) ?? readSideBySide(part));
+  const leftOver = unheadedSection('other', unplaced, recorder);
   const sections = [
-    unheaded('summary', summary),
+    unheadedSection('summary', summary, recorder),
     ...headed.map((part) => readSection(part, conventions, recorder)),
     leftOver,
   ];
-  const resume: Resume = {
-    contact: { fullName: name?.text ?? '', ...details },
-    headline: [headline?.text, name?.credentials].filter(Boolean).join(', '),
-    ...(seeking && { seeking: seeking.text }),
-    sections: sections.filter(
-      ({ lines, skillGroups, entries }) => lines.length + skillGroups.length + entries.length > 0,
-    ),
-  };
   return {
-    resume,
-    layout: layoutOf(pages, reading.columns || headed.some(({ columns }) => columns)),
+    resume: {
+      contact: { fullName: name?.text ?? '', ...details },
+      headline: [headline?.text, name?.credentials].filter(Boolean).join(', '),
+      ...(seeking && { seeking: seeking.text }),
+      sections: sections.filter(hasContent),
+    },
+    layout: layoutOf(pages, { columns: reading.columns || headed.some(({ inColumns }) => inColumns) }),
     sources: recorder.sources,
     unplacedIds: leftOver.lines.map(({ id }) => id),
     readingOrder,
   };
 }
+
+/** Reads positioned text as a resume: runs → rows → columns → sections → entries → fields. */
+export const parsePages = (pages: Pages): ParsedResume => asOneParse(() => parse(pages));

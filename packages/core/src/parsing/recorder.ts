@@ -2,31 +2,39 @@ import type { Line } from '../resume';
 import type { Cell } from './layout/cells';
 import type { FieldSource } from './parsed-resume';
 
+/** The box around those of the cells that are on the first one's page. */
+function sourceOf(cells: Cell[], sure: boolean): FieldSource | undefined {
+  const first = cells[0];
+  if (!first) return undefined;
+  let { x, y, right } = first;
+  let bottom = y;
+  for (const cell of cells) {
+    if (cell.page !== first.page) continue;
+    x = Math.min(x, cell.x);
+    y = Math.min(y, cell.y);
+    right = Math.max(right, cell.right);
+    bottom = Math.max(bottom, cell.y + cell.height);
+  }
+  return { page: first.page, box: { x, y, width: right - x, height: bottom - y }, sure };
+}
+
 /** Hands out ids, and notes where each field came from. */
 export class Recorder {
   readonly sources: Record<string, FieldSource> = {};
   private count = 0;
 
-  id(prefix: string): string {
-    return `${prefix}${++this.count}`;
+  id(kind: 'section' | 'entry' | 'group' | 'line'): string {
+    return `${kind}-${++this.count}`;
   }
 
-  note(key: string, cells: Cell[], sure: boolean): void {
-    const [first] = cells;
-    if (!first) return;
-    let { x, y, right } = first;
-    let bottom = y;
-    for (const cell of cells) {
-      if (cell.page !== first.page) continue;
-      [x, y] = [Math.min(x, cell.x), Math.min(y, cell.y)];
-      [right, bottom] = [Math.max(right, cell.right), Math.max(bottom, cell.y + cell.height)];
-    }
-    this.sources[key] = { page: first.page, box: { x, y, width: right - x, height: bottom - y }, sure };
+  note(key: string, cells: Cell[], { sure = true } = {}): void {
+    const source = sourceOf(cells, sure);
+    if (source) this.sources[key] = source;
   }
 
   line(text: string, cells: Cell[], { prose = false, sure = true } = {}): Line {
-    const id = this.id('line-');
-    this.note(id, cells, sure);
+    const id = this.id('line');
+    this.note(id, cells, { sure });
     return prose ? { id, text, prose } : { id, text };
   }
 }

@@ -1,4 +1,4 @@
-import { sum } from '../parsing/arithmetic';
+import { sum } from '../parsing/lists';
 
 /** The value that has half the weight on either side, which a few wild ones cannot move. */
 export function medianOf<T>(items: T[], valueOf: (item: T) => number, weightOf: (item: T) => number): number {

@@ -1,7 +1,7 @@
 import { InputError } from '../errors';
 import type { Box, Page, RecognizedPicture } from '../pages';
 import { parsePages, type ParsedResume } from '../parsing';
-import { sum } from '../parsing/arithmetic';
+import { sum } from '../parsing/lists';
 import { HEADLINE_ID, linesOf, type Resume } from '../resume';
 import { boxesOfFigures, cropAround, type Clippings } from './clippings';
 import { pageFromPicture, type SeenRun } from './page-from-picture';

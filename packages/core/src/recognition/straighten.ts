@@ -1,4 +1,4 @@
-import { maxBy, sum } from '../parsing/arithmetic';
+import { maxBy, sum } from '../parsing/lists';
 import { fitLine, medianOf, type Sample } from './averages';
 import { sizeOf, type Phrase } from './phrases';
 import { lettersIn, type Word } from './words';

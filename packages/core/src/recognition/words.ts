@@ -1,5 +1,5 @@
 import type { RecognizedWord } from '../pages';
-import { sum } from '../parsing/arithmetic';
+import { sum } from '../parsing/lists';
 import { medianOf } from './averages';
 
 /** A word on a page that has been turned level. In pixels. */

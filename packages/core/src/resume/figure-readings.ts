@@ -102,10 +102,10 @@ function readRange(pieces: Piece[], first: number, low: Numeral, kind: AmountKin
   const isRange =
     textAt(pieces, dash) === '-' || (textAt(pieces, dash) === 'to' && textAt(pieces, first - 1) !== 'from');
   const high = isRange ? readNumeral(pieces, highAt, kind) : undefined;
-  if (!high) return { values: { value: low.value }, unit: lowUnit, next: low.next };
+  if (!high) return { value: low.value, secondValue: undefined, unit: lowUnit, next: low.next };
   const sharesScale = low.scale === 1 && low.value * high.scale <= high.value;
   const value = sharesScale ? scaled(low.value, high.scale) : low.value;
-  return { values: { value, secondValue: high.value }, unit: readUnit(pieces, high.next), next: high.next };
+  return { value, secondValue: high.value, unit: readUnit(pieces, high.next), next: high.next };
 }
 
 /** Reads an amount that opens with its currency: $2.5M, Rs. 40,000. */
@@ -113,9 +113,10 @@ function readMoney(pieces: Piece[], index: number, currency: string): Reading | 
   const first = index + (textAt(pieces, index + 1) === '.' ? 2 : 1);
   const low = isDigits(textAt(pieces, first)) && readNumeral(pieces, first, 'money');
   if (!low) return undefined;
-  const { values, unit, next } = readRange(pieces, index, low, 'money');
+  const { value, secondValue, unit, next } = readRange(pieces, index, low, 'money');
   return {
-    ...values,
+    value,
+    secondValue,
     unit: 'currency',
     measure: currency,
     next: unit?.unit === 'currency' ? unit.next : next,
@@ -133,11 +134,12 @@ function readAmount(pieces: Piece[], first: number): Reading | undefined {
   if ((mark === ':' || mark === '/') && second?.joined && isDigits(second.text))
     return readRatio(pieces, first);
 
-  const { values, unit, next } = readRange(pieces, first, low, 'plain');
+  const { value, secondValue, unit, next } = readRange(pieces, first, low, 'plain');
   const isName = (low.scale === 1 || !isDigits(written)) && isNameOrDate({ pieces, first, next });
   const namesYear = isName && unit?.measure === 'year' && /^(?:19|20)\d\d$/.test(written);
-  if (unit && !namesYear) return { ...values, ...unit };
-  return isName ? undefined : { ...values, unit: 'count', next };
+  if (unit && !namesYear)
+    return { value, secondValue, unit: unit.unit, measure: unit.measure, next: unit.next };
+  return isName ? undefined : { value, secondValue, unit: 'count', next };
 }
 
 export const readQuantity = (pieces: Piece[], index: number): Reading | undefined =>

@@ -1,4 +1,4 @@
-import { lazy, memoize } from '../text/memoize';
+import { lazy, memoizeLines } from '../text/memoize';
 import { readQuantity, type Quantity, type Reading } from './figure-readings';
 import { QUALIFIERS_AFTER, QUALIFIERS_BEFORE, quantityWords, type Qualifier } from './figure-words';
 import { namedFormLength } from './number-names';
@@ -15,11 +15,20 @@ export interface Figure extends Quantity {
 
 /** In characters: a phone number. */
 const LONGEST_NAMED_FORM = 16;
+/** In pieces: a figure opens with its number or just before it, as in "$5", "a dozen" and "Rs. 400". */
+const LONGEST_LEAD = 2;
 
 const quantityWord = lazy(() => new RegExp(`\\b(?:${quantityWords().join('|')})s?(?![a-z])`, 'i'));
 const quantityWordSet = lazy(() => new Set(quantityWords().flatMap((word) => [word, `${word}s`])));
 
 const mayHoldFigure = (text: string): boolean => /\d/.test(text) || quantityWord().test(text);
+
+function nextNumber(pieces: Piece[], from: number): number {
+  const isNumber = (word: string) => isDigits(word) || quantityWordSet().has(word);
+  let index = from;
+  while (index < pieces.length && !isNumber(textAt(pieces, index))) index++;
+  return index;
+}
 
 function phraseOf(pieces: Piece[], start: number, end: number): string {
   let phrase = textAt(pieces, start);
@@ -50,32 +59,42 @@ function qualify(pieces: Piece[], index: number, reading: Reading, floor: number
   };
 }
 
+/** The first reading at or after the piece `from`, and the piece that it opens at. */
+function nextReading(
+  text: string,
+  pieces: Piece[],
+  from: number,
+): { index: number; reading: Reading } | undefined {
+  let namedUpTo = 0;
+  let number = -1;
+  for (let index = from; index < pieces.length; index++) {
+    if (number < index) number = nextNumber(pieces, index);
+    if (number === pieces.length) return undefined;
+    const { text: written, start } = pieces[index] as Piece;
+    if (start < namedUpTo || number - index > LONGEST_LEAD) continue;
+    const nameLength = isDigits(written) ? namedFormLength(text.slice(start, start + LONGEST_NAMED_FORM)) : 0;
+    namedUpTo = start + nameLength;
+    const reading = nameLength === 0 && readQuantity(pieces, index);
+    if (reading) return { index, reading };
+  }
+  return undefined;
+}
+
 /** The figures of a text, in order. Their spans never overlap. */
 export function findFigures(text: string): Figure[] {
   if (!mayHoldFigure(text)) return [];
   const pieces = piecesOf(text);
-  const isNumber = pieces.map((piece) => isDigits(piece.text) || quantityWordSet().has(piece.text));
   const figures: Figure[] = [];
-  let readUpTo = 0;
-  let floor = 0;
-  pieces.forEach(({ text: written, start }, index) => {
-    if (start < readUpTo) {
-      floor = index + 1;
-      return;
-    }
-    // A figure opens with its number or just before it: "$5", "a dozen", "Rs. 400".
-    if (!isNumber[index] && !isNumber[index + 1] && !isNumber[index + 2]) return;
-    const nameLength = isDigits(written) ? namedFormLength(text.slice(start, start + LONGEST_NAMED_FORM)) : 0;
-    readUpTo = start + nameLength;
-    const reading = nameLength === 0 && readQuantity(pieces, index);
-    if (!reading) return;
-    const figure = qualify(pieces, index, reading, floor);
+  let from = 0;
+  for (let found = nextReading(text, pieces, from); found; found = nextReading(text, pieces, from)) {
+    const figure = qualify(pieces, found.index, found.reading, from);
     figures.push(figure);
-    readUpTo = figure.end;
-    floor = index + 1;
-  });
+    while ((pieces[from]?.start ?? Infinity) < figure.end) from++;
+  }
   return figures;
 }
 
 /** An edit changes one line, so the rest are remembered. */
-export const hasFigure = memoize(2_000, (text) => findFigures(text).length > 0);
+export const hasFigure = memoizeLines(
+  (text) => mayHoldFigure(text) && nextReading(text, piecesOf(text), 0) !== undefined,
+);

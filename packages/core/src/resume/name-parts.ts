@@ -1,5 +1,5 @@
 // The words that mark a company's name or an address, for those who read them and those who hide them.
-import { wordSet } from '../text/memoize';
+import { wordSet } from '../text/collections';
 
 /** In lower case, without periods. */
 export const LEGAL_FORMS = wordSet(

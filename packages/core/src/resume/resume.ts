@@ -38,6 +38,9 @@ export const STANDARD_HEADINGS: Record<SectionKind, string> = {
 
 export const headingOf = (section: Section): string => section.heading || STANDARD_HEADINGS[section.kind];
 
+export const hasContent = ({ lines, skillGroups, entries }: Section): boolean =>
+  lines.length + skillGroups.length + entries.length > 0;
+
 export const emptySection = (id: string, kind: SectionKind, heading = STANDARD_HEADINGS[kind]): Section => ({
   id,
   kind,

@@ -1,30 +1,44 @@
+import type { Conventions } from '../conventions';
 import type { Row } from '../layout/rows';
+import { flatMap } from '../lists';
 import { paragraphsOf, type Paragraph } from '../sections/paragraphs';
-import { capitalizedShare, titleEvidence } from '../words/names';
+import { capitalizedShare } from '../words/letters';
+import { isLikelyTitle } from '../words/names';
 
-export interface Preamble {
+interface Preamble {
   headline?: Paragraph;
   seeking?: Paragraph;
   summary: Paragraph[];
   unplaced: Paragraph[];
 }
 
+const LONGEST_PHRASE = 110;
+const LONGEST_HEADLINE = 160;
+/** A year, an address, a label, or one word that is not a capitalized name. */
+const NO_HEADLINE = /\d{4}|@|:|^\S+$(?<!^\p{Lu}\p{L}+)/u;
+
 const isProse = ({ text }: Paragraph): boolean =>
-  (text.length > 110 || (text.length > 40 && text.endsWith('.'))) && capitalizedShare(text) < 0.6;
+  (text.length > LONGEST_PHRASE || (text.length > 40 && text.endsWith('.'))) && capitalizedShare(text) < 0.6;
+
+const isSeeking = ({ text }: Paragraph): boolean =>
+  text.startsWith('Seeking ') && text.length < LONGEST_PHRASE && !text.endsWith('.');
+
+const opensWithTitle = ({ text }: Paragraph): boolean => isLikelyTitle(text.split(/ [|•·] | at /)[0] ?? '');
 
 /** Sorts what is left above the first heading once the name and contact details are taken. */
-export function readPreamble(flows: Row[][], breaksWords: boolean): Preamble {
-  const paragraphs = flows.flatMap((rows) => paragraphsOf(rows, breaksWords));
-  const seeking = paragraphs
-    .slice(0, 2)
-    .find(({ text }) => /^Seeking /.test(text) && text.length < 110 && !text.endsWith('.'));
-  const summary = paragraphs.filter((paragraph) => paragraph !== seeking && isProse(paragraph));
-  const short = paragraphs.filter((paragraph) => paragraph !== seeking && !isProse(paragraph));
-  const fits = short.filter(({ text, mark }) => text.length <= 160 && mark !== 'bullet');
+export function readPreamble(flows: Row[][], conventions: Conventions): Preamble {
+  const paragraphs = flatMap(flows, (rows) => paragraphsOf(rows, conventions));
+  const seeking = paragraphs.slice(0, 2).find(isSeeking);
+  const others = paragraphs.filter((paragraph) => paragraph !== seeking);
+  const short = others.filter((paragraph) => !isProse(paragraph));
+  const fits = short.filter(({ text, mark }) => text.length <= LONGEST_HEADLINE && mark !== 'bullet');
   const headline =
-    fits.find(({ text }) => titleEvidence(text.split(/ [|•·] | at /)[0] ?? '') >= 0.6) ??
-    fits.find(
-      (line) => line === paragraphs[0] && !line.mark && !/\d{4}|@|:|^\S+$(?<!^\p{Lu}\p{L}+)/u.test(line.text),
-    );
-  return { headline, seeking, summary, unplaced: short.filter((paragraph) => paragraph !== headline) };
+    fits.find(opensWithTitle) ??
+    fits.find((line) => line === paragraphs[0] && !line.mark && !NO_HEADLINE.test(line.text));
+  return {
+    headline,
+    seeking,
+    summary: others.filter(isProse),
+    unplaced: short.filter((paragraph) => paragraph !== headline),
+  };
 }

@@ -1,9 +1,10 @@
-import { maxBy } from '../arithmetic';
-import { styleOf } from '../layout/rows';
-import { PLACEHOLDER } from '../words/names';
+import { lookAlike } from '../layout/cells';
+import { countOf, maxBy, when } from '../lists';
+import { shareOf } from '../words/dates';
+import { hasPlaceholder, LIKELY_ORGANIZATION } from '../words/names';
 import { splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
-import type { JudgedLine } from './head-lines';
+import { HEAD_SCORE, type JudgedLine } from './head-lines';
 import type { Reader } from './reader';
 import { holdsTitle, isDated, isTrailer, MOST_HEAD_LINES, spaceAbove, splitHead } from './split-head';
 
@@ -12,32 +13,38 @@ export interface EntryLines {
   body: JudgedLine[];
 }
 
-const HEAD_SCORE = 1.5;
-/** A line next to a dated one needs less to count as part of the same head. */
-const NEIGHBOR_SCORE = -0.5;
+/** A short line needs less than `HEAD_SCORE` where it opens the section, or stands next to a dated line. */
+const LESSER_SCORES = { first: -0.5, underDates: 0, overDates: 0.5 };
+const MOST_LINES_UP_TO_DATES = 4;
+
+const isAnchor = (line?: JudgedLine): boolean =>
+  line !== undefined && line.headScore >= HEAD_SCORE && isDated(line);
+
+function isNeighbor(lines: JudgedLine[], i: number, { head }: EntryLines): boolean {
+  const { headScore, mark, text } = lines[i] as JudgedLine;
+  if (headScore < LESSER_SCORES.first || mark === 'bullet' || text.length >= 60 || text.includes(': '))
+    return false;
+  return (
+    i === 0 ||
+    (headScore >= LESSER_SCORES.underDates && head.length === 1 && isAnchor(lines[i - 1])) ||
+    (headScore >= LESSER_SCORES.overDates && isAnchor(lines[i + 1]))
+  );
+}
+
+/** Whether `line` holds the last words of a head that broke off at a hyphen or a comma. */
+const endsHead = ({ mark, text }: JudgedLine, { head, body }: EntryLines): boolean =>
+  body.length === 0 && !mark && text.length < 50 && /(?:\p{L}-|,)$/u.test(head.at(-1)?.cells[0]?.text ?? '');
 
 /** Alternating stretches of head lines and descriptions. The first head is empty if descriptions come first. */
 function stretchesOf(lines: JudgedLine[]): EntryLines[] {
-  const isAnchor = (line?: JudgedLine) => line !== undefined && line.headScore >= HEAD_SCORE && isDated(line);
-  const stretches: EntryLines[] = [{ head: [], body: [] }];
+  let last: EntryLines = { head: [], body: [] };
+  const stretches = [last];
   lines.forEach((line, i) => {
-    const last = stretches.at(-1) as EntryLines;
-    const isNeighbor =
-      line.headScore >= NEIGHBOR_SCORE &&
-      line.mark !== 'bullet' &&
-      line.text.length < 60 &&
-      !line.text.includes(': ') &&
-      (i === 0 ||
-        (isAnchor(lines[i - 1]) && last.head.length === 1 && line.headScore >= 0) ||
-        (isAnchor(lines[i + 1]) && line.headScore >= 0.5));
-    const closesEntry = last.body.length > 0 && isLink(line);
-    const endsHead =
-      last.body.length === 0 &&
-      !line.mark &&
-      /(?:\p{L}-|,)$/u.test(last.head.at(-1)?.cells[0]?.text ?? '') &&
-      line.text.length < 50;
-    if (closesEntry || (line.headScore < HEAD_SCORE && !isNeighbor && !endsHead)) last.body.push(line);
-    else if (last.body.length) stretches.push({ head: [line], body: [] });
+    const isHead = line.headScore >= HEAD_SCORE || isNeighbor(lines, i, last) || endsHead(line, last);
+    const isDescribed = last.body.length > 0;
+    // A link after a description closes its entry.
+    if (!isHead || (isDescribed && isLink(line.text))) last.body.push(line);
+    else if (isDescribed) stretches.push((last = { head: [line], body: [] }));
     else last.head.push(line);
   });
   return stretches;
@@ -50,40 +57,48 @@ function isUndatedEntry(
   model: JudgedLine[],
   reader: Reader,
 ): boolean {
-  const [first] = head;
+  const first = head[0];
   if (!first || head.every(isTrailer)) return false;
-  if (head === model || head.some(({ text }) => PLACEHOLDER.test(text))) return true;
+  if (head === model || head.some(({ text }) => hasPlaceholder(text))) return true;
   const looksFirst = model
     .slice(0, reader.isWork ? 2 : 1)
-    .some((line) => styleOf(line) === styleOf(first) && Math.abs(first.x - line.x) < 3);
+    .some((line) => lookAlike(line, first) && Math.abs(first.x - line.x) < 3);
   const hasTitle = head.some((line) => holdsTitle(line, reader));
-  const hasOrganization = head.some(({ text }) => reader.organization(text) >= 0.8 || splitPlace(text).place);
+  const hasOrganization = head.some(
+    ({ text }) => reader.organization(text) >= LIKELY_ORGANIZATION || splitPlace(text).place,
+  );
   const isSetApart = spaceAbove(first) > 0.5 * first.size || first.headScore >= 3.5;
-  const leadsDatedTitle = next?.head.length === 1 && isDated(next.head[0] as JudgedLine);
+  const leadsDatedTitle = next?.head.length === 1 && next.head.every(isDated);
   const evidence =
-    Number(looksFirst) +
-    Number(hasTitle) +
-    Number(hasOrganization) +
-    Number(isSetApart) / 2 +
-    Number(head.length > 1) / 2 +
-    Number(leadsDatedTitle) / 2;
-  return evidence >= (!reader.isWork ? 1 : model.slice(0, MOST_HEAD_LINES).some(isDated) ? 2.5 : 1.5);
+    when(looksFirst, 1) +
+    when(hasTitle, 1) +
+    when(hasOrganization, 1) +
+    when(isSetApart, 0.5) +
+    when(head.length > 1, 0.5) +
+    when(leadsDatedTitle, 0.5);
+  const jobsAreDated = model.slice(0, MOST_HEAD_LINES).some(isDated);
+  return evidence >= (reader.isWork ? 1.5 + when(jobsAreDated, 1) : 1);
 }
+
+const isDatedEntry = (head: JudgedLine[]): boolean =>
+  head.some(({ period, headScore }) => period && (period.isRange || headScore >= 4 || head.length > 1));
+
+/** One date with no name, which may follow its entry's description. */
+const isOnlyDates = (head: JudgedLine[]): boolean =>
+  countOf(head, isDated) === 1 &&
+  head.every((line) => (line.period && shareOf(line.period, line.text) > 0.8) || isTrailer(line));
 
 /** Lines above a head's date that belong to the entry before: those cut off by a wider gap than any below them. */
 function strayCount(head: JudgedLine[], reader: Reader): number {
   const upToDate = head.slice(0, head.findIndex(isDated) + 1);
+  if (upToDate.length < 2) return 0;
   // A title among them is an entry of its own, which `splitHead` will part.
   if (upToDate.slice(0, -1).some((line) => holdsTitle(line, reader))) return 0;
-  const start = maxBy(
-    upToDate,
-    (line) => Math.min(spaceAbove(line), 3 * line.size) + (line === head[0] ? 0.4 * line.size : 0),
-  );
-  return Math.max(
-    start && start.pitch !== undefined ? upToDate.indexOf(start) : 0,
-    upToDate.filter((line) => !isTrailer(line)).length - 4,
-    0,
-  );
+  const gapAbove = (line: JudgedLine) =>
+    Math.min(spaceAbove(line), 3 * line.size) + when(line === head[0], 0.4 * line.size);
+  const start = maxBy(upToDate, gapAbove);
+  const cutOff = start?.pitch === undefined ? 0 : upToDate.indexOf(start);
+  return Math.max(cutOff, countOf(upToDate, (line) => !isTrailer(line)) - MOST_LINES_UP_TO_DATES);
 }
 
 /** Splits a section's lines into entries. `loose` is whatever precedes the first. */
@@ -92,31 +107,23 @@ export function groupEntries(
   reader: Reader,
 ): { loose: JudgedLine[]; entries: EntryLines[] } {
   const stretches = stretchesOf(lines);
+  /** The first head shows how the section sets them all. */
   const model = stretches.find(({ head }) => head.length > 0)?.head ?? [];
   const loose: JudgedLine[] = [];
   const entries: EntryLines[] = [];
-  const describe = (more: JudgedLine[]) => more.forEach((line) => (entries.at(-1)?.body ?? loose).push(line));
+  const describe = (more: JudgedLine[]) => {
+    const body = entries.at(-1)?.body ?? loose;
+    for (const line of more) body.push(line);
+  };
 
   stretches.forEach(({ head, body }, i) => {
     const last = entries.at(-1);
-    const dates = head.filter(isDated);
-    const onlyDates =
-      dates.length === 1 &&
-      head.every(
-        (line) =>
-          isTrailer(line) || (line.period && line.period.end - line.period.start > 0.8 * line.text.length),
-      );
-    const isEntry =
-      dates.some(({ period, headScore }) => period?.isRange || headScore >= 4) ||
-      isUndatedEntry(head, stretches[i + 1], model, reader) ||
-      (dates.length > 0 && head.length > 1);
-    if (onlyDates && last && !last.head.some(isDated)) last.head.push(...head);
-    else if (!isEntry) describe(head);
-    else {
+    if (last && !last.head.some(isDated) && isOnlyDates(head)) last.head.push(...head);
+    else if (isDatedEntry(head) || isUndatedEntry(head, stretches[i + 1], model, reader)) {
       const strays = last ? strayCount(head, reader) : 0;
       describe(head.slice(0, strays));
       for (const own of splitHead(head.slice(strays), model, reader)) entries.push({ head: own, body: [] });
-    }
+    } else describe(head);
     describe(body);
   });
   return { loose, entries };

@@ -1,12 +1,21 @@
 import { mayHoldDate, type Period } from '../../resume';
-import { commonest } from '../arithmetic';
-import { styleOf } from '../layout/rows';
+import { styleOf } from '../layout/cells';
+import { commonest, countOf, flatMap, when } from '../lists';
 import type { Paragraph } from '../sections/paragraphs';
-import { capitalizedShare, organizationEvidence, PLACEHOLDER, titleEvidence, wordsOf } from '../words/names';
+import { shareOf } from '../words/dates';
+import { capitalizedShare } from '../words/letters';
+import {
+  CERTAIN,
+  hasPlaceholder,
+  isLikelyTitle,
+  LIKELY_ORGANIZATION,
+  organizationEvidence,
+  wordsOf,
+} from '../words/names';
 import { isLink } from '../words/reach';
 import { opensWithVerb } from '../words/verbs';
+import { headPeriodsOf, isAside, readJobSentence } from './head-text';
 import { FIELD_LABEL } from './labels';
-import { isAside, JOB_SENTENCE, periodsIn } from './pieces';
 import type { Reader } from './reader';
 
 /** A paragraph, with how much it looks like part of an entry's head rather than of its description. */
@@ -15,17 +24,28 @@ export interface JudgedLine extends Paragraph {
   period?: Period;
 }
 
+/** A line that scores this much is part of a head, and one that scores this little is a description. */
+export const HEAD_SCORE = 1.5;
+const DESCRIPTION_SCORE = -2;
+const PLAINLY_DESCRIPTION = -10;
+
 const LONGEST_HEAD = 220;
 const ABBREVIATION = /\b(?:inc|ltd|co|corp|llc|jr|sr|dept|[a-z]\.[a-z])\.$/i;
+/** A link or a remark in brackets says nothing of what the rest of the line is. */
+const REMARK = /(?<=\S )(?:\([^()]*\)|(?:https?:|www\.)\S+)/g;
+const OTHER_LABEL = /^[\p{L} &/]{3,30}: ./u;
+
+/** The texts of a paragraph's cells, or its whole text where it wrapped. */
+export const textsOf = ({ cells, text, rows }: Paragraph): string[] =>
+  rows.length > 1 ? [text] : cells.map((cell) => cell.text);
+
+const isSetOff = ({ start, end }: Period, text: string): boolean =>
+  /(?:^|[,|(·•–—:-] ?)$/.test(text.slice(0, start)) || /^\)?$/.test(text.slice(end));
 
 /** The date that an entry's head would carry: a range anywhere, or a single date set off from the words. */
-function headPeriod({ cells, text, rows }: Paragraph, dayFirst?: boolean): Period | undefined {
-  const texts = rows.length > 1 ? [text] : cells.map((cell) => cell.text);
-  const periods = texts.flatMap((part) =>
-    periodsIn(part, dayFirst).filter(
-      ({ start, end, bareYear }) =>
-        !bareYear || /(?:^|[,|(·•–—:-] ?)$/.test(part.slice(0, start)) || /^\)?$/.test(part.slice(end)),
-    ),
+function headPeriod(paragraph: Paragraph): Period | undefined {
+  const periods = flatMap(textsOf(paragraph), (text) =>
+    headPeriodsOf(text).filter((period) => !period.bareYear || isSetOff(period, text)),
   );
   return periods.find(({ isRange }) => isRange) ?? periods[0];
 }
@@ -37,80 +57,98 @@ function scoreCase(capitalized: number, words: number): number {
   return words <= 14 ? -2.5 : -5;
 }
 
-function scoreWords(text: string, period: Period | undefined, reader: Reader): number {
-  // A link or a remark in brackets says nothing of what the rest of the line is.
-  const bare = text.replace(/(?<=\S )(?:\([^()]*\)|(?:https?:|www\.)\S+)/g, '');
-  const words = wordsOf(bare).filter((word) => !/^\d/.test(word));
-  const capitalized = capitalizedShare(bare);
+function scorePunctuation(text: string, period: Period | undefined): number {
+  const ending = when(/[.;]$/.test(text) && !ABBREVIATION.test(text), -2);
+  if (period) return ending;
+  const isList = /,[^,]*,[^,]*,[^,]*,/.test(text);
+  return ending + (text.endsWith(':') ? -3 : when(OTHER_LABEL.test(text), -2.5)) + when(isList, -2);
+}
 
-  if (FIELD_LABEL.test(text) || (period && JOB_SENTENCE.test(text))) return 5;
-  if (isLink({ text }) || isAside(text)) return 1.5;
-  return (
-    (period ? (period.isRange ? 3.5 : 2) : 0) +
-    scoreCase(capitalized, words.length) +
-    (/[.;]$/.test(text) && !ABBREVIATION.test(text) ? -2 : 0) +
-    (text.endsWith(':') && !period ? -3 : /^[\p{L} &/]{3,30}: ./u.test(text) && !period ? -2.5 : 0) +
-    (opensWithVerb(text) ? -2.5 : 0) +
-    (reader.kind === 'education' &&
+function scoreNames(text: string, capitalized: number, reader: Reader): number {
+  const namesStudy =
+    reader.kind === 'education' &&
     capitalized > 0.5 &&
-    reader.title(text) + reader.organization(text.slice(0, 40)) > 0
-      ? 2.5
-      : 0) +
-    (text.split(',').length > 4 && !period ? -2 : 0) +
-    (PLACEHOLDER.test(text) ? 3 : reader.title(text) === 1 || organizationEvidence(text) >= 0.8 ? 1 : 0)
+    reader.title(text) + reader.organization(text.slice(0, 40)) > 0;
+  const namesEither = reader.title(text) === CERTAIN || organizationEvidence(text) >= LIKELY_ORGANIZATION;
+  return when(namesStudy, 2.5) + (hasPlaceholder(text) ? 3 : when(namesEither, 1));
+}
+
+function scoreWords(text: string, period: Period | undefined, reader: Reader): number {
+  if (FIELD_LABEL.test(text) || (period && readJobSentence(text))) return 5;
+  if (isLink(text) || isAside(text)) return HEAD_SCORE;
+  const bare = /[(:]|www\./.test(text) ? text.replace(REMARK, '') : text;
+  const words = countOf(wordsOf(bare), ({ isNumber }) => !isNumber);
+  const capitalized = capitalizedShare(bare);
+  return (
+    when(period, period?.isRange ? 3.5 : 2) +
+    scoreCase(capitalized, words) +
+    scorePunctuation(text, period) +
+    scoreNames(text, capitalized, reader) -
+    when(opensWithVerb(text), 2.5)
   );
 }
+
+const isSentence = (text: string): boolean =>
+  text.length > 50 && /(?: [a-z]+){5}/.test(text) && !/[|(]/.test(text) && !hasPlaceholder(text);
 
 /** Most lines are bullets or sentences without a year, and need no closer look. */
 const isPlainlyDescription = ({ text, mark, cells }: Paragraph): boolean =>
   text.length > LONGEST_HEAD ||
-  (cells.length === 1 &&
-    !mayHoldDate(text) &&
-    (mark === 'bullet' ||
-      (text.length > 50 && /(?: [a-z]+){5}/.test(text) && !/[|(]/.test(text) && !PLACEHOLDER.test(text))));
+  (cells.length === 1 && (mark === 'bullet' || isSentence(text)) && !mayHoldDate(text));
 
 /** Among jobs with ranges, a single date is a job's if it stands apart or beside a title: not so "Star Award, May 2021". */
-const datesAPost = ({ text, cells }: Paragraph, { start, end }: Period): boolean =>
+const datesAPost = ({ text, cells }: Paragraph, period: Period): boolean =>
+  period.isRange ||
   cells.length > 1 ||
-  end - start > text.length / 2 ||
+  shareOf(period, text) > 0.5 ||
   text.includes('|') ||
-  PLACEHOLDER.test(text) ||
-  titleEvidence(text) >= 0.6;
+  hasPlaceholder(text) ||
+  isLikelyTitle(text);
+
+function judgeWords(paragraphs: Paragraph[], reader: Reader): JudgedLine[] {
+  const lines = paragraphs.map((paragraph) => {
+    const line = paragraph as JudgedLine;
+    line.headScore = isPlainlyDescription(paragraph) ? PLAINLY_DESCRIPTION : 0;
+    line.period = line.headScore === 0 ? headPeriod(paragraph) : undefined;
+    return line;
+  });
+  const usesRanges = reader.isWork && lines.some(({ period }) => period?.isRange);
+  for (const line of lines) {
+    if (line.headScore === PLAINLY_DESCRIPTION) continue;
+    if (usesRanges && line.period && !datesAPost(line, line.period)) line.period = undefined;
+    line.headScore = scoreWords(line.text, line.period, reader);
+  }
+  return lines;
+}
+
+/** Scores a line's mark, style and indent against those of the section's descriptions. */
+function settingScorer(lines: JudgedLine[]): (line: JudgedLine) => number {
+  const descriptions = lines.filter(({ headScore }) => headScore <= DESCRIPTION_SCORE);
+  const bodyStyles = new Set(descriptions.filter(({ lead }) => !lead).map(styleOf));
+  const bodyX = commonest(descriptions, ({ x }) => Math.round(x)) ?? 0;
+  const headX = lines.find(({ headScore }) => headScore >= HEAD_SCORE)?.x ?? 0;
+  const listsAreIndented = descriptions.length > 0 && bodyX > headX + 4;
+  // Some resumes put a bullet before each job, and its description under that.
+  const markedHead = lines[0]?.mark === 'bullet' && lines[0].period ? lines[0] : undefined;
+
+  return (line) => {
+    const { x, mark, period, cells, rows } = line;
+    const isOutdented = x < bodyX - 4;
+    const mayLead = isOutdented || (markedHead && period && x < markedHead.x + 2);
+    const isInList = !mark && Math.abs(x - bodyX) < 2;
+    return (
+      when(mark === 'bullet', mayLead ? -2 : -5) +
+      when(bodyStyles.size > 0 && !bodyStyles.has(styleOf(line)), 1) +
+      when(listsAreIndented, isInList ? -2 : when(isOutdented, 0.5)) +
+      when(cells.length > 1 && rows.length === 1, 1)
+    );
+  };
+}
 
 /** Weighs each paragraph's words, style and indent against the section's own descriptions. */
 export function judgeLines(paragraphs: Paragraph[], reader: Reader): JudgedLine[] {
-  const periods = paragraphs.map((paragraph) =>
-    isPlainlyDescription(paragraph) ? null : headPeriod(paragraph, reader.dayFirst),
-  );
-  const usesRanges = reader.isWork && periods.some((period) => period?.isRange);
-  const lines = paragraphs.map((paragraph, i): JudgedLine => {
-    const found = periods[i];
-    const period =
-      found && (found.isRange || !usesRanges || datesAPost(paragraph, found)) ? found : undefined;
-    return Object.assign(paragraph, {
-      period,
-      headScore: found === null ? -10 : scoreWords(paragraph.text, period, reader),
-    });
-  });
-  const descriptions = lines.filter(({ headScore }) => headScore <= -2);
-  const bodyStyles = new Set(descriptions.filter((line) => !line.lead).map(styleOf));
-  const bodyX = commonest(descriptions, ({ x }) => Math.round(x));
-  const headX = lines.find(({ headScore }) => headScore >= 1.5)?.x ?? 0;
-  const listsAreIndented = bodyX !== undefined && bodyX > headX + 4;
-
-  // Some resumes put a bullet before each job, and its description under that.
-  const [first] = lines;
-  const headsAreMarked = first?.mark === 'bullet' && first.period !== undefined;
-  const mayLead = (line: JudgedLine) =>
-    line.x < (bodyX ?? 0) - 4 || (headsAreMarked && line.period !== undefined && line.x < first.x + 2);
-
-  for (const line of lines) {
-    const inList = listsAreIndented && Math.abs(line.x - bodyX) < 2;
-    line.headScore +=
-      (line.mark === 'bullet' ? (mayLead(line) ? -2 : -5) : 0) +
-      (bodyStyles.size > 0 && !bodyStyles.has(styleOf(line)) ? 1 : 0) +
-      (inList && !line.mark ? -2 : listsAreIndented && line.x < bodyX - 4 ? 0.5 : 0) +
-      (line.cells.length > 1 && line.rows.length === 1 ? 1 : 0);
-  }
+  const lines = judgeWords(paragraphs, reader);
+  const scoreSetting = settingScorer(lines);
+  for (const line of lines) if (line.headScore > PLAINLY_DESCRIPTION) line.headScore += scoreSetting(line);
   return lines;
 }

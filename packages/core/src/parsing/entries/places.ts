@@ -1,75 +1,64 @@
 // Towns that no list holds are told by where they stand in a head.
+import { flatMap } from '../lists';
 import { isLegalForm, namesWork } from '../words/names';
 import { isCountryOrCity, isKnownPlace, isTownShaped } from '../words/places';
-import type { Fields } from './fields';
-import { DASH, trimPiece, type Head, type Piece } from './pieces';
+import { DASH, hasDash, trimPiece } from './head-text';
+import { pieceWith, type Head, type Piece } from './pieces';
 import type { Reader } from './reader';
 import { splitName } from './split-name';
 
-const slotOf = ({ line, position }: Piece): string => `${line} ${position}`;
+const inOneSlot = (a: Piece, b: Piece): boolean => a.line === b.line && a.position === b.position;
 
-const isUnlistedTown = (text: string): boolean =>
-  text.split(', ').every(isTownShaped) && !namesWork(text) && !isLegalForm(text);
+export const isUnlistedTown = (text: string): boolean =>
+  !namesWork(text) && text.split(', ').every(isTownShaped) && !isLegalForm(text);
 
 /** Whether `names` hold both a title and an organization. */
 const namesBoth = (names: Piece[], reader: Reader): boolean =>
   names.length > 1 || (names[0] !== undefined && (splitName(names[0], reader)?.strength ?? 0) > 0);
 
-/** The head with a town taken from where the section's other entries have their places. */
-function withUsualPlace(head: Head, slots: Set<string>, dashedLines: Set<number>, reader: Reader): Head {
+const followsDash = ({ text, cell }: Piece): boolean =>
+  hasDash(cell.text) && cell.text.split(DASH).some((part, i) => i > 0 && part.startsWith(text));
+
+/** The end of `name` that stands where other entries have their places: after a dash, or as a piece of its own. */
+function usualPlaceIn(name: Piece, usual: Piece[]): string {
+  const isDashed =
+    hasDash(name.text) && usual.some((place) => place.line === name.line && followsDash(place));
+  const tail = isDashed ? name.text.split(DASH).at(-1) : '';
+  return tail || (usual.some((place) => inOneSlot(place, name)) ? name.text : '');
+}
+
+function withUsualPlace(head: Head, usual: Piece[], reader: Reader): Head {
   for (const name of head.names) {
-    const tail = dashedLines.has(name.line) ? (name.text.split(DASH).slice(1).at(-1) ?? '') : '';
-    const town = tail || (slots.has(slotOf(name)) ? name.text : '');
-    const rest = trimPiece(name.text.slice(0, name.text.length - town.length));
-    const names = head.names.flatMap((other) =>
-      other !== name ? other : rest ? { ...name, text: rest } : [],
-    );
-    if (town && isUnlistedTown(town) && namesBoth(names, reader))
-      return { ...head, names, places: [{ ...name, text: town }] };
+    const town = usualPlaceIn(name, usual);
+    if (!town || !isUnlistedTown(town)) continue;
+    const rest = trimPiece(name.text.slice(0, -town.length));
+    const names = head.names
+      .map((other) => (other === name ? pieceWith(name, rest) : other))
+      .filter(({ text }) => text);
+    if (namesBoth(names, reader)) return { ...head, names, places: [pieceWith(name, town)] };
   }
   return head;
 }
 
 /** "Acme, India" looks like a town and its country, until the head is found to have no other organization. */
 function withOrganizationBack(head: Head, reader: Reader): Head {
-  const [place, ...others] = head.places;
-  const [, name, region] = /^([^,]+), (.+)$/.exec(place?.text ?? '') ?? [];
-  if (!place || !name || !region || place.position > 0 || isKnownPlace(name) || !isCountryOrCity(region))
+  const place = head.places[0];
+  if (!place || place.position > 0 || head.names.length !== 1) return head;
+  const [, name, region] = /^([^,]+), (.+)$/.exec(place.text) ?? [];
+  if (!name || !region || isKnownPlace(name) || !isCountryOrCity(region) || namesBoth(head.names, reader))
     return head;
-  if (head.names.length !== 1 || namesBoth(head.names, reader)) return head;
-  const names = [...head.names, { ...place, text: name }].sort((a, b) => a.line - b.line);
-  return { ...head, names, places: [{ ...place, text: region }, ...others] };
+  const names = [...head.names, pieceWith(place, name)].sort((a, b) => a.line - b.line);
+  return { ...head, names, places: [pieceWith(place, region), ...head.places.slice(1)] };
 }
+
+/** Enough to show a section's habits, and few enough to hold each name against. */
+const MOST_PLACES_COMPARED = 50;
 
 export function settlePlaces(heads: Head[], reader: Reader): Head[] {
-  const places = heads.flatMap(({ places, names }) =>
-    places.filter((place) => !names.some((name) => slotOf(name) === slotOf(place))),
-  );
-  const slots = new Set(places.map(slotOf));
-  const followsDash = ({ text, cell }: Piece) =>
-    cell.text.split(DASH).some((part, i) => i > 0 && part.startsWith(text));
-  const dashedLines = new Set(places.filter(followsDash).map(({ line }) => line));
+  const usual = flatMap(heads, ({ places, names }) =>
+    places.filter((place) => !names.some((name) => inOneSlot(name, place))),
+  ).slice(0, MOST_PLACES_COMPARED);
   return heads.map((head) =>
-    head.places.length > 0
-      ? withOrganizationBack(head, reader)
-      : withUsualPlace(head, slots, dashedLines, reader),
+    head.places.length > 0 ? withOrganizationBack(head, reader) : withUsualPlace(head, usual, reader),
   );
-}
-
-/** "Quill Press, Whitby": what follows an organization's comma, and is no part of a name, is its town. */
-export function withoutTown(fields: Fields): Fields {
-  const { organization, places } = fields;
-  const [, name, town] = /^(.+), ([^,]+)$/.exec(organization?.text ?? '') ?? [];
-  if (!organization || !name || !town || !isUnlistedTown(town)) return fields;
-  // "University of Nevada, Reno" is one name.
-  if (
-    /^University of/i.test(name) ||
-    places.some(({ cell, text }) => cell !== organization.cell || text.includes(','))
-  )
-    return fields;
-  return {
-    ...fields,
-    organization: { ...organization, text: name },
-    places: [{ ...organization, text: town }, ...places],
-  };
 }

@@ -1,8 +1,10 @@
 import { lostItsMonth, type Entry, type ResumeDate, type Section } from '../../resume';
+import type { Cell } from '../layout/cells';
+import { flatMap } from '../lists';
 import type { Recorder } from '../recorder';
 import { linesFrom } from '../sections/lines';
 import type { Paragraph } from '../sections/paragraphs';
-import { capitalizedShare } from '../words/names';
+import { capitalizedShare } from '../words/letters';
 import { isLink } from '../words/reach';
 import { assignFields, type Fields } from './fields';
 import { groupEntries, type EntryLines } from './group-entries';
@@ -12,60 +14,70 @@ import { readHead, type Piece } from './pieces';
 import type { Reader } from './reader';
 import { splitRunIns } from './run-ins';
 
-const isSentence = ({ text }: Piece): boolean =>
-  text.length > 45 || (text.length > 25 && capitalizedShare(text) < 0.5);
+const UPCOMING = /\b(?:incoming|upcoming|starting|starts)\b/i;
+
+/** A sentence, a grade or the like in a head is a line of the description. Other asides go after the place. */
+function isNote({ text }: Piece, reader: Reader): boolean {
+  const isSentence = text.length > 45 || (text.length > 25 && capitalizedShare(text) < 0.5);
+  return (isSentence || (!reader.isWork && /\d|:/.test(text))) && !isLink(text);
+}
 
 /** A lone date is both start and end, unless the post is yet to begin. */
 function datesOf({ dates, title }: Fields): Pick<Entry, 'startDate' | 'endDate'> {
   if (!dates) return { startDate: null, endDate: null };
   const { startDate, endDate, isRange } = dates.period;
-  const isUpcoming =
-    !isRange && /\b(?:incoming|upcoming|starting|starts)\b/i.test(`${title?.text} ${dates.cell.text}`);
+  const isUpcoming = !isRange && (UPCOMING.test(title?.text ?? '') || UPCOMING.test(dates.cell.text));
   return { startDate, endDate: isUpcoming ? null : endDate };
 }
 
-function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, recorder: Recorder): Entry {
-  const id = recorder.id('entry-');
-  const { title, organization, places, asides, dates, sure } = fields;
-  const notes = asides.filter(
-    (aside) => !isLink(aside) && (isSentence(aside) || (!reader.isWork && /\d|:/.test(aside.text))),
-  );
-  const links = body.filter((line) => line.mark !== 'bullet' && isLink(line));
-  const whereabouts = [
-    ...places,
-    ...asides.filter((aside) => !notes.includes(aside)),
-    ...links.map((cell) => ({ text: cell.text, cell })),
-  ];
-  const period = datesOf(fields);
-  const inOrder =
-    !period.startDate || !period.endDate || period.startDate.slice(0, 4) <= period.endDate.slice(0, 4);
-  const note = (field: keyof Entry, found: { cell: Piece['cell'] } | undefined, isSure: boolean) =>
-    recorder.note(`${id}.${field}`, found ? [found.cell] : head, found ? isSure : !reader.isWork);
-  note('title', title, sure);
-  note('organization', organization, sure);
-  const isClear = (date: ResumeDate) => inOrder && !lostItsMonth(date, dates?.cell.text ?? '');
-  note('startDate', dates, isClear(period.startDate));
-  note(
-    'endDate',
-    dates,
-    isClear(period.endDate) && period.endDate !== null && !/[-–—]$/.test(dates?.cell.text ?? ''),
-  );
-  if (whereabouts[0]) note('location', whereabouts[0], whereabouts.length === places.length);
+/** Notes where the names and dates came from. One that is missing points at the whole head, and a job needs them all. */
+function noteFields(
+  entry: Entry,
+  fields: Fields,
+  whole: { cells: Cell[]; sure: boolean },
+  recorder: Recorder,
+): void {
+  const note = (field: keyof Entry, cell: Cell | undefined, { sure }: { sure: boolean }) =>
+    recorder.note(`${entry.id}.${field}`, cell ? [cell] : whole.cells, cell ? { sure } : whole);
+  note('title', fields.title?.cell, fields);
+  note('organization', fields.organization?.cell, fields);
 
-  const described = body.filter((line) => !LIST_LABEL.test(line.text) && !links.includes(line));
-  return {
+  const { startDate, endDate } = entry;
+  const cell = fields.dates?.cell;
+  const written = cell?.text ?? '';
+  const inOrder = !startDate || !endDate || startDate.slice(0, 4) <= endDate.slice(0, 4);
+  const isClear = (date: ResumeDate) => inOrder && !lostItsMonth(date, written);
+  note('startDate', cell, { sure: isClear(startDate) });
+  note('endDate', cell, { sure: isClear(endDate) && endDate !== null && !/[-–—]$/.test(written) });
+}
+
+function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, recorder: Recorder): Entry {
+  const { title, organization, places, asides } = fields;
+  const isLinkLine = ({ mark, text }: Paragraph) => mark !== 'bullet' && isLink(text);
+  const links = body.filter(isLinkLine).map((cell) => ({ text: cell.text, cell }));
+  const extras = [...asides.filter((aside) => !isNote(aside, reader)), ...links];
+  const place = places.map(({ text }) => text).join(', ');
+  const { startDate, endDate } = datesOf(fields);
+  const id = recorder.id('entry');
+  const entry: Entry = {
     id,
     title: title?.text ?? '',
     organization: organization?.text ?? '',
-    location: whereabouts
-      .map(({ text }, i) => (i === 0 ? '' : i < places.length ? ', ' : ' · ') + text)
-      .join(''),
-    ...period,
-    bullets: [
-      ...notes.map(({ text, cell }) => recorder.line(text, [cell], { prose: true })),
-      ...linesFrom(described, head[0]?.x ?? 0, recorder),
-    ],
+    location: extras.reduce((location, { text }) => (location ? `${location} · ${text}` : text), place),
+    startDate,
+    endDate,
+    bullets: [],
   };
+  noteFields(entry, fields, { cells: head, sure: !reader.isWork }, recorder);
+  const whereabouts = places[0] ?? extras[0];
+  if (whereabouts) recorder.note(`${id}.location`, [whereabouts.cell], { sure: extras.length === 0 });
+
+  const notes = asides.filter((aside) => isNote(aside, reader));
+  const described = body.filter((line) => !LIST_LABEL.test(line.text) && !isLinkLine(line));
+  entry.bullets = notes
+    .map(({ text, cell }) => recorder.line(text, [cell], { prose: true }))
+    .concat(linesFrom(described, head[0]?.x ?? 0, recorder));
+  return entry;
 }
 
 export function readEntries(
@@ -74,21 +86,18 @@ export function readEntries(
   recorder: Recorder,
 ): Pick<Section, 'lines' | 'entries'> {
   const { loose, entries: groups } = groupEntries(
-    judgeLines(paragraphs.flatMap(splitRunIns), reader),
+    judgeLines(flatMap(paragraphs, splitRunIns), reader),
     reader,
   );
   const lines = linesFrom(loose, paragraphs[0]?.x ?? 0, recorder);
-  const all = assignFields(
-    groups.map(({ head }) => readHead(head, reader)),
-    reader,
-  );
+  const heads = groups.map(({ head }) => readHead(head, reader.conventions));
   const entries: Entry[] = [];
   let carried: EntryLines['body'] = [];
-  all.forEach((fields, i) => {
+  assignFields(heads, reader).forEach((fields, i, all) => {
     const { head, body } = groups[i] as EntryLines;
     // An employer over several titles is no entry itself; what it says of the employer goes to the first title.
-    const isBanner = !fields.title && all[i + 1]?.organization?.line === -1;
-    if (!isBanner) entries.push(entryOf(fields, { head, body: [...carried, ...body] }, reader, recorder));
+    const isBanner = !fields.title && all[i + 1]?.employerPlaces !== undefined;
+    if (!isBanner) entries.push(entryOf(fields, { head, body: carried.concat(body) }, reader, recorder));
     carried = isBanner ? body : [];
   });
   return { lines, entries };

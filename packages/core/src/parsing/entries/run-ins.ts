@@ -1,38 +1,41 @@
-import { findPeriods } from '../../resume';
+import { revised } from '../layout/cells';
+import type { Mark } from '../layout/marks';
 import { rowOf } from '../layout/rows';
 import { paragraphOf, type Paragraph } from '../sections/paragraphs';
-import { capitalizedShare, PLACEHOLDER, titleEvidence } from '../words/names';
+import { periodsOf } from '../words/dates';
+import { capitalizedShare } from '../words/letters';
+import { hasPlaceholder, isLikelyTitle, PLACEHOLDER } from '../words/names';
 
-const LONGEST_HEAD = 170;
+/** In characters. */
+const SHORTEST_RUN_IN = 80;
+const LONGEST_RUN_IN_HEAD = 170;
 const INLINE_BULLET = / [*•●▪] (?=\p{Lu})/u;
 
-const part = (paragraph: Paragraph, text: string, mark: Paragraph['mark']): Paragraph =>
-  paragraphOf(rowOf([{ ...paragraph, text, mark }], paragraph));
+const partOf = (paragraph: Paragraph, text: string, mark?: Mark): Paragraph =>
+  paragraphOf(rowOf([revised(paragraph, { text, mark })], paragraph));
 
-/** Where a head that runs straight into its description ends: after its dates or its placeholder. */
-function headEnd({ text, mark }: Paragraph): number | undefined {
-  const start = text.slice(0, LONGEST_HEAD);
-  const placeholder = [...start.matchAll(new RegExp(PLACEHOLDER, 'g'))].at(-1);
-  const range = mark
-    ? undefined
-    : findPeriods(start).find(
-        (period) => period.isRange && titleEvidence(start.slice(0, period.start)) >= 0.6,
-      );
-  const end = Math.max(placeholder ? placeholder.index + placeholder[0].length : 0, range?.end ?? 0);
-  const rest = text.slice(end);
-  return end &&
-    rest.length > 45 &&
+const afterLastPlaceholder = (text: string): number =>
+  hasPlaceholder(text) ? text.length - (text.split(PLACEHOLDER).at(-1)?.length ?? 0) : 0;
+
+const afterTitleAndRange = (text: string): number =>
+  periodsOf(text).find(({ isRange, start }) => isRange && isLikelyTitle(text.slice(0, start)))?.end ?? 0;
+
+/** Where a head that runs straight into its description ends, after its dates or its placeholder; 0 for none. */
+function headLength({ text, mark }: Paragraph): number {
+  if (!/\d\d|, ?State\b/.test(text)) return 0;
+  const opening = text.slice(0, LONGEST_RUN_IN_HEAD);
+  const end = Math.max(afterLastPlaceholder(opening), mark ? 0 : afterTitleAndRange(opening));
+  const runsOn =
+    end > 0 &&
+    text.length - end > 45 &&
     capitalizedShare(text.slice(0, end)) > 0.7 &&
-    capitalizedShare(rest.slice(0, 60)) < 0.6
-    ? end
-    : undefined;
+    capitalizedShare(text.slice(end, end + 60)) < 0.6;
+  return runsOn ? end : 0;
 }
 
-/** Parts what was typed as one paragraph: a head from its description, and bullets from each other. */
-export function splitRunIns(paragraph: Paragraph): Paragraph[] {
-  if (paragraph.text.length < 80 || !/\d\d| [*•●▪] |, ?State\b/.test(paragraph.text)) return [paragraph];
-  const end = headEnd(paragraph);
-  const description = paragraph.text.slice(end).replace(/^[\s).:,*•–—-]+/, end ? '' : '$&');
+/** The bullets of a description that has their marks within its lines. */
+function inlineBulletsOf(description: string): string[] | undefined {
+  if (!/ [*•●▪] /.test(description)) return undefined;
   const items = ` ${description}`
     .replace(/ [*•]$/, '')
     .split(INLINE_BULLET)
@@ -40,8 +43,16 @@ export function splitRunIns(paragraph: Paragraph): Paragraph[] {
     .filter(Boolean);
   const areBullets =
     items.length > 1 && description.length / items.length > 35 && capitalizedShare(description) < 0.6;
-  const body = areBullets
-    ? items.map((item) => part(paragraph, item, 'bullet'))
-    : [end ? part(paragraph, description, undefined) : paragraph];
-  return end ? [part(paragraph, paragraph.text.slice(0, end), undefined), ...body] : body;
+  return areBullets ? items : undefined;
+}
+
+/** Parts what was typed as one paragraph: a head from its description, and bullets from each other. */
+export function splitRunIns(paragraph: Paragraph): Paragraph[] {
+  const { text } = paragraph;
+  if (text.length < SHORTEST_RUN_IN) return [paragraph];
+  const end = headLength(paragraph);
+  const description = end ? text.slice(end).replace(/^[\s).:,*•–—-]+/, '') : text;
+  const bullets = inlineBulletsOf(description)?.map((item) => partOf(paragraph, item, 'bullet'));
+  if (!end) return bullets ?? [paragraph];
+  return [partOf(paragraph, text.slice(0, end)), ...(bullets ?? [partOf(paragraph, description)])];
 }

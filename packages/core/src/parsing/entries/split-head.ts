@@ -1,109 +1,127 @@
-import { findPeriods } from '../../resume';
-import { maxBy } from '../arithmetic';
-import { styleOf } from '../layout/rows';
-import { PLACEHOLDER } from '../words/names';
-import { splitPlace } from '../words/places';
+import { lookAlike } from '../layout/cells';
+import { flatMap, maxBy, when } from '../lists';
+import { periodsOf } from '../words/dates';
+import { CERTAIN, hasPlaceholder, PLACEHOLDER } from '../words/names';
+import { isPlace } from '../words/places';
 import { isLink } from '../words/reach';
-import type { JudgedLine } from './head-lines';
-import { isAside } from './pieces';
+import { textsOf, type JudgedLine } from './head-lines';
+import { isAside } from './head-text';
 import type { Reader } from './reader';
 
 export const MOST_HEAD_LINES = 8;
 
+const BETWEEN_FIELDS = new RegExp(` [|·•] |${PLACEHOLDER.source}`);
+
 export const isDated = (line: JudgedLine): boolean => line.period !== undefined;
-export const spaceAbove = (line: JudgedLine): number =>
-  line.pitch === undefined ? Infinity : line.pitch - line.size;
+export const spaceAbove = ({ pitch, size }: JudgedLine): number =>
+  pitch === undefined ? Infinity : pitch - size;
 const tightestOf = (lines: JudgedLine[]): number =>
   lines.reduce((least, line) => Math.min(least, spaceAbove(line)), Infinity);
+
 /** A place, a link or a length of service: these close a head and never open one. */
-export const isTrailer = ({ text }: JudgedLine): boolean =>
-  isAside(text) || isLink({ text }) || !splitPlace(text).rest;
+export const isTrailer = ({ text }: JudgedLine): boolean => isAside(text) || isLink(text) || isPlace(text);
 
 /** Whether some field of the line, its dates aside, is plainly a title. */
-export function holdsTitle({ cells, period, text, rows }: JudgedLine, reader: Reader): boolean {
-  const texts = rows.length > 1 ? [text] : cells.map((cell) => cell.text);
-  const fields = texts.flatMap((part) => part.split(/ [|·•] /)).flatMap((part) => part.split(PLACEHOLDER));
-  return fields.some(
-    (field) => reader.title(field.slice(0, (period && findPeriods(field)[0]?.start) || undefined)) === 1,
+export function holdsTitle(line: JudgedLine, reader: Reader): boolean {
+  const beforeDates = (field: string) =>
+    field.slice(0, (line.period && periodsOf(field)[0]?.start) || undefined);
+  return flatMap(textsOf(line), (text) => text.split(BETWEEN_FIELDS)).some(
+    (field) => field && reader.title(beforeDates(field)) === CERTAIN,
   );
 }
 
-/** Where, between two dated lines, the second entry starts: at a clear gap, else as the section's first entry does. */
-function startBetween(head: JudgedLine[], [first, second]: [number, number], model: JudgedLine[]): number {
-  const lead = Math.max(
-    0,
-    model
-      .slice(0, MOST_HEAD_LINES)
-      .filter((line) => !isTrailer(line) || isDated(line))
-      .findIndex(isDated),
-  );
-  const options = head.slice(first + 1, second + 1).map((line, i) => ({ line, at: first + 1 + i }));
-  const tightest = tightestOf(options.map(({ line }) => line));
-  const best = maxBy(options, ({ line, at }) => {
+/** The lines with an entry's own dates. Beside fuller dates, a year within a line's words is not one. */
+function datedLinesOf(head: JudgedLine[], reader: Reader): JudgedLine[] {
+  const dated = head.filter(isDated);
+  if (dated.every(({ period }) => period?.bareYear)) return dated;
+  const isYearApart = ({ cells }: JudgedLine) => !reader.isWork && cells.some(({ text }) => text.length <= 6);
+  return dated.filter((line) => !line.period?.bareYear || isYearApart(line));
+}
+
+/**
+ * Which of the lines after one entry's dates, up to the next entry's, starts that entry: the one at a clear gap,
+ * else the one that starts it as the section's first entry, `model`, starts.
+ */
+function startAmong(lines: JudgedLine[], model: JudgedLine[]): JudgedLine | undefined {
+  const mayOpen = (line: JudgedLine) => isDated(line) || !isTrailer(line);
+  const usualLead = Math.max(0, model.slice(0, MOST_HEAD_LINES).filter(mayOpen).findIndex(isDated));
+  const tightest = tightestOf(lines);
+  const options = lines.map((line, i) => {
     const gap = line.pitch === undefined ? 0.3 : Math.min(1, (spaceAbove(line) - tightest) / line.size);
-    return (
-      4 * gap +
-      Number(styleOf(line) === styleOf(model[0] ?? line)) -
-      0.6 * Math.abs(second - at - lead) -
-      (isTrailer(line) && !isDated(line) ? 3 : 0)
-    );
+    const lead = lines.length - 1 - i;
+    const looksFirst = lookAlike(line, model[0] ?? line);
+    return {
+      line,
+      score: 4 * gap + Number(looksFirst) - 0.6 * Math.abs(lead - usualLead) - when(!mayOpen(line), 3),
+    };
   });
-  return best?.at ?? second;
+  return maxBy(options, ({ score }) => score)?.line;
+}
+
+function datedStarts(
+  head: JudgedLine[],
+  dated: JudgedLine[],
+  model: JudgedLine[],
+): Set<JudgedLine | undefined> {
+  const starts = new Set<JudgedLine | undefined>();
+  let from = 0;
+  for (const line of dated) {
+    const next = head.indexOf(line, from) + 1;
+    if (from > 0) starts.add(startAmong(head.slice(from, next), model));
+    from = next;
+  }
+  return starts;
+}
+
+/** Whether `line` names again what `current` has named. */
+function repeatsNames(line: JudgedLine, current: JudgedLine[], reader: Reader): boolean {
+  const hasTitle = (each: JudgedLine) => holdsTitle(each, reader);
+  const hasOrganization = ({ text }: JudgedLine) =>
+    hasPlaceholder(text) || reader.organization(text) === CERTAIN;
+  if (!current.some(hasOrganization)) return false;
+  const repeats = reader.isWork
+    ? hasOrganization(line) && hasTitle(line)
+    : hasOrganization(line) || hasTitle(line);
+  return repeats && current.some(hasTitle);
+}
+
+const repeatsLook = (line: JudgedLine, current: JudgedLine[]): boolean =>
+  lookAlike(line, current[0] ?? line) && current.some((other) => !lookAlike(other, line));
+
+/** Another title at the same employer, set as the dated one above it is. */
+function isFurtherTitle(line: JudgedLine, current: JudgedLine[], reader: Reader): boolean {
+  const above = current[current.length - 1];
+  if (!reader.isWork || current.length < 2 || !above || !isDated(above) || !lookAlike(above, line))
+    return false;
+  return holdsTitle(line, reader) && holdsTitle(above, reader);
 }
 
 /** Entries without descriptions follow each other directly; each has its own date, or its own title and organization. */
 export function splitHead(head: JudgedLine[], model: JudgedLine[], reader: Reader): JudgedLine[][] {
-  const isYearWithinText = ({ period, cells }: JudgedLine) =>
-    period?.bareYear && (reader.isWork || cells.every(({ text }) => text.length > 6));
-  const hasFullDate = head.some((line) => isDated(line) && !line.period?.bareYear);
-  const dated = head.flatMap((line, i) =>
-    isDated(line) && !(hasFullDate && isYearWithinText(line)) ? i : [],
-  );
-  const starts = new Set(
-    dated.slice(1).map((second, i) => startBetween(head, [dated[i] ?? 0, second], model)),
-  );
+  if (head.length < 2) return head.map((line) => [line]);
+  const dated = datedLinesOf(head, reader);
+  const starts = datedStarts(head, dated, model);
   const tightest = tightestOf(head.slice(1));
+  const hasTitle = (line: JudgedLine) => holdsTitle(line, reader);
+  const standsApart = (line: JudgedLine, i: number, current: JudgedLine[]) =>
+    line.pitch !== undefined &&
+    spaceAbove(line) > tightest + 0.35 * line.size &&
+    current.some(hasTitle) &&
+    head.slice(i, i + 2).some(hasTitle) &&
+    !isTrailer(line);
+  const startsEntry = (line: JudgedLine, i: number, current: JudgedLine[]) =>
+    starts.has(line) ||
+    current.length >= MOST_HEAD_LINES ||
+    isFurtherTitle(line, current, reader) ||
+    (dated.length === 0 && repeatsLook(line, current)) ||
+    (dated.length < 2 && repeatsNames(line, current, reader)) ||
+    standsApart(line, i, current);
+
   const heads: JudgedLine[][] = [];
-  let seen = { title: false, organization: false };
   head.forEach((line, i) => {
-    const has = {
-      title: holdsTitle(line, reader),
-      organization: reader.organization(line.text) === 1 || PLACEHOLDER.test(line.text),
-    };
-    const current = heads.at(-1) ?? [];
-    const repeats =
-      seen.title &&
-      seen.organization &&
-      (reader.isWork ? has.title && has.organization : has.title || has.organization);
-    const looksFirst =
-      dated.length === 0 &&
-      current.length > 1 &&
-      current.some((other) => styleOf(other) !== styleOf(line)) &&
-      styleOf(line) === styleOf(current[0] ?? line);
-    const namesNextPost = () => head.slice(i, i + 2).some((next) => holdsTitle(next, reader));
-    const standsApart =
-      seen.title &&
-      line.pitch !== undefined &&
-      spaceAbove(line) > tightest + 0.35 * line.size &&
-      namesNextPost();
-    const above = current.at(-1);
-    const isFurtherTitle =
-      reader.isWork &&
-      has.title &&
-      current.length > 1 &&
-      above !== undefined &&
-      isDated(above) &&
-      holdsTitle(above, reader) &&
-      styleOf(above) === styleOf(line);
-    const isUndatedStart =
-      isFurtherTitle || (dated.length < 2 && (repeats || looksFirst)) || (standsApart && !isTrailer(line));
-    if (i === 0 || starts.has(i) || isUndatedStart || current.length >= MOST_HEAD_LINES) {
-      heads.push([line]);
-      seen = has;
-    } else {
-      current.push(line);
-      seen = { title: seen.title || has.title, organization: seen.organization || has.organization };
-    }
+    const current = heads.at(-1);
+    if (current && !startsEntry(line, i, current)) current.push(line);
+    else heads.push([line]);
   });
   return heads;
 }

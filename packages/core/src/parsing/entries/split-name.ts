@@ -1,71 +1,103 @@
-import { maxBy } from '../arithmetic';
-import { isLegalForm, isRoleNoun, wordsOf } from '../words/names';
-import { DASH, trimPiece, type Piece } from './pieces';
+import { maxBy, when } from '../lists';
+import { nameWordOf } from '../words/name-words';
+import { isLegalForm } from '../words/names';
+import { DASH, hasDash, trimPiece } from './head-text';
+import { pieceWith, type Piece } from './pieces';
 import type { Reader } from './reader';
 
-export interface Split {
-  pieces: [Piece, Piece];
+interface Split {
+  pieces: Piece[];
   /** About 1 where both the mark and the words speak for it. */
   strength: number;
 }
 
-/** What may part a title from its organization on one line, and how far each can be trusted. */
-const JOINTS: [RegExp, number][] = [
-  [/ (?:at|@) |(?<= )@/g, 1],
-  [new RegExp(DASH, 'gu'), 0.7],
-  [/: /g, 0.45],
-  [/ \/ /g, 0.1],
-  [/, /g, 0.5],
-  [/ \((?=[^()]+\)$)/g, 0.2],
-  [/ (?:for|with) /g, 0],
-];
+interface Cut {
+  at: number;
+  mark: string;
+  trust: number;
+}
 
+/** What may part a title from its organization on one line, and how far each can be trusted. */
+const JOINTS = [
+  { pattern: / (?:at|@) |(?<= )@/g, trust: 1 },
+  { pattern: new RegExp(DASH, 'gu'), trust: 0.7 },
+  { pattern: /: /g, trust: 0.45 },
+  { pattern: / \/ /g, trust: 0.1 },
+  { pattern: /, /g, trust: 0.5 },
+  { pattern: / \((?=[^()]+\)$)/g, trust: 0.2 },
+  { pattern: / (?:for|with) /g, trust: 0 },
+];
+const WORD_BEFORE_CAPITAL = /(\p{L}+)(?:\.| I{1,3})?(?= \p{Lu})/gu;
 const BARE_RANK =
   /^(?:(?:senior|sr\.?|associate|assistant|executive|vice) )*(?:director|manager|president|[se]?vp|head|lead|analyst|intern),/i;
 
+function cutsAtMarks(text: string): Cut[] {
+  const cuts: Cut[] = [];
+  for (const { pattern, trust } of JOINTS)
+    for (let joint = pattern.exec(text); joint; joint = pattern.exec(text))
+      cuts.push({ at: joint.index, mark: joint[0], trust });
+  return cuts;
+}
+
+/** A change of typeface adds trust to the mark that it falls on, or is a cut of its own. */
+function withChangeOfFace(cuts: Cut[], { text, cell }: Piece): Cut[] {
+  const lead = cell.lead && trimPiece(cell.lead.split(/[|•·]/).at(-1) ?? '');
+  if (!lead || !text.startsWith(lead) || !/^\W*\s/.test(text.slice(lead.length))) return cuts;
+  const marked = cuts.find(({ at }) => at === lead.length);
+  if (!marked) return [...cuts, { at: lead.length, mark: ' ', trust: 0.8 }];
+  return cuts.map((cut) => (cut === marked ? { ...cut, trust: cut.trust + 0.5 } : cut));
+}
+
+/** Copied text may part them by no more than a space, after "Cook" or "Inc." */
+function cutsAtSpaces(text: string): Cut[] {
+  const cuts: Cut[] = [];
+  for (let match = WORD_BEFORE_CAPITAL.exec(text); match; match = WORD_BEFORE_CAPITAL.exec(text)) {
+    const { 0: written, 1: word = '', index } = match;
+    const endsName =
+      nameWordOf(word).isRole || (index > 0 && written.length > 2 && nameWordOf(written).isLegalForm);
+    if (endsName) cuts.push({ at: index + written.length, mark: ' ', trust: -0.05 });
+  }
+  return cuts;
+}
+
+/** How well the words suit this way round. */
+function fitOf(title: string, organization: string, reader: Reader): number {
+  const opensWithOtherName = hasDash(title) && reader.title(title.split(DASH)[0] ?? '') === 0;
+  return (
+    0.4 * reader.title(title) -
+    when(opensWithOtherName, 0.8) -
+    0.3 * reader.organization(title) +
+    0.4 * reader.organization(organization) -
+    0.7 * reader.title(organization) ** 2
+  );
+}
+
+function splitAt({ at, mark, trust }: Cut, piece: Piece, reader: Reader): Split | undefined {
+  const { text } = piece;
+  const left = trimPiece(text.slice(0, at));
+  const right = trimPiece(text.slice(mark === ' (' ? at : at + mark.length));
+  const isInBrackets = left.includes('(') && left.split('(').length > left.split(')').length;
+  if (!left || !right || isInBrackets || isLegalForm(right)) return undefined;
+
+  const saysWhich = /at|@/.test(mark);
+  const first = pieceWith(piece, left);
+  const second = pieceWith(piece, right);
+  first.role = saysWhich ? 'title' : undefined;
+  second.role = saysWhich ? 'organization' : undefined;
+  // It stands between its first half and the line's next piece.
+  second.position += 0.5;
+  const fit = Math.max(fitOf(left, right, reader), fitOf(right, left, reader));
+  // A tie goes to the first cut ("Cook, Acme, Whitby"), unless the title there is only a rank ("Director, Sales, Acme").
+  const tieBreak = (BARE_RANK.test(text) ? at : -at) / 10_000;
+  return { pieces: [first, second], strength: trust + fit - 0.3 + tieBreak };
+}
+
 /** The best way to read one piece as both a title and an organization. */
 export function splitName(piece: Piece, reader: Reader): Split | undefined {
-  const { text, cell } = piece;
-  const cuts = JOINTS.flatMap(([joint, trust]) =>
-    (text.search(joint) < 0 ? [] : [...text.matchAll(joint)]).map((match) => ({
-      at: match.index,
-      mark: match[0],
-      trust,
-    })),
+  const marked = withChangeOfFace(cutsAtMarks(piece.text), piece);
+  const cuts = reader.isWork ? marked.concat(cutsAtSpaces(piece.text)) : marked;
+  return maxBy(
+    cuts.map((cut) => splitAt(cut, piece, reader)),
+    (split) => split?.strength ?? -Infinity,
   );
-  const lead = trimPiece(cell.lead.split(/[|•·]/).at(-1) ?? '');
-  if (lead && text.startsWith(lead) && /^\W*\s/.test(text.slice(lead.length))) {
-    const cut = cuts.find(({ at }) => at === lead.length);
-    if (cut) cut.trust += 0.5;
-    else cuts.push({ at: lead.length, mark: ' ', trust: 0.8 });
-  }
-  // Copied text may part them by no more than a space.
-  for (const { 0: word, index } of text.matchAll(/\p{L}+(?:\.| I{1,3})?(?= \p{Lu})/gu))
-    if (
-      reader.isWork &&
-      (isRoleNoun(wordsOf(word)[0] ?? '') || (index > 0 && word.length > 2 && isLegalForm(word)))
-    )
-      cuts.push({ at: index + word.length, mark: ' ', trust: -0.05 });
-
-  const splits = cuts.flatMap(({ at, mark, trust }): Split[] => {
-    const left = trimPiece(text.slice(0, at));
-    const right = trimPiece(mark === ' (' ? text.slice(at) : text.slice(at + mark.length));
-    const isInBrackets = left.split('(').length > left.split(')').length;
-    if (!left || !right || isInBrackets || isLegalForm(right)) return [];
-    const fit = (title: string, organization: string) =>
-      0.4 * reader.title(title) -
-      (DASH.test(title) && reader.title(title.split(DASH)[0] ?? '') === 0 ? 0.8 : 0) -
-      0.3 * reader.organization(title) +
-      0.4 * reader.organization(organization) -
-      0.7 * reader.title(organization) ** 2;
-    const isAt = /at|@/.test(mark);
-    const pieces: Split['pieces'] = [
-      { ...piece, text: left, role: isAt ? 'title' : undefined },
-      { ...piece, text: right, role: isAt ? 'organization' : undefined, position: piece.position + 0.5 },
-    ];
-    // A tie goes to the first cut ("Cook, Acme, Whitby"), unless the title there is only a rank ("Director, Sales, Acme").
-    const lateness = (BARE_RANK.test(text) ? at : -at) / 10_000;
-    return [{ pieces, strength: trust + Math.max(fit(left, right), fit(right, left)) - 0.3 + lateness }];
-  });
-  return maxBy(splits, ({ strength }) => strength);
 }

@@ -1,63 +1,65 @@
-import { findPeriods, mayHoldDate } from '../../resume';
-import type { Cell } from '../layout/cells';
-import { rowOf, type Row } from '../layout/rows';
+import { mayHoldDate } from '../../resume';
+import { revised } from '../layout/cells';
+import { lastCellOf, rowOf, type Row } from '../layout/rows';
+import { hasRange, periodsOf } from '../words/dates';
 
-const holdsWholeRange = (text: string): boolean =>
-  !/[-–—]$/.test(text) && findPeriods(text).some(({ isRange }) => isRange);
+const LONGEST_WRAPPED_DATE = 50;
+/** "2019", "2019 –", "2019 to", "– March". */
+const MAY_BREAK_OFF = /(?:\d\d(?: ?[-–—]| to)?|[-–—] ?\p{L}{3,9}\.?)$/u;
+
+const holdsWholeRange = (text: string): boolean => hasRange(text) && !/[-–—]$/.test(text);
+const opensWithOwnRange = (text: string): boolean =>
+  holdsWholeRange(text) && /^\S*\d|^\p{L}+\.? \d/u.test(text);
+
+/** The period that starts in the first part of `text` and ends in the last. */
+const periodsAcross = (text: string, first: string, last: string) =>
+  periodsOf(text).filter(({ start, end }) => start < first.length && end > text.length - last.length);
+
+function jointsFor(top: string, bottom: string): string[] {
+  // "2019-" over "03" is one month.
+  if (/\d-$/.test(top) && /^\d\d\b/.test(bottom)) return [''];
+  return holdsWholeRange(top) ? [] : [' ', ' – '];
+}
 
 /** The one date or range that two stacked pieces of text make, if they do. */
 export function joinDate(top: string, bottom: string): string | undefined {
-  if (
-    top.length + bottom.length > 50 ||
-    !mayHoldDate(`${top} ${bottom}`) ||
-    (holdsWholeRange(bottom) && /^\d|^\p{L}+\.? \d/u.test(bottom))
-  )
-    return undefined;
-  const joints = /\d-$/.test(top) && /^\d\d\b/.test(bottom) ? [''] : holdsWholeRange(top) ? [] : [' ', ' – '];
-  return joints
+  if (top.length + bottom.length > LONGEST_WRAPPED_DATE || !mayHoldDate(`${top} ${bottom}`)) return undefined;
+  if (opensWithOwnRange(bottom)) return undefined;
+  return jointsFor(top, bottom)
     .map((joint) => top + joint + bottom)
-    .find((text) =>
-      findPeriods(text).some(({ start, end }) => start < top.length && end > text.length - bottom.length),
-    );
+    .find((text) => periodsAcross(text, top, bottom).length > 0);
 }
 
-/** Moves the words that complete a range of dates up to the row where it starts. */
-function mend(row: Row, below: Row[]): { row: Row; rest: Row[] } | undefined {
-  const last = row.cells.at(-1) as Cell;
-  if (
-    row.mark === 'bullet' ||
-    !/(?:\d\d(?: ?[-–—]| to)?|[-–—] ?\p{L}{3,9}\.?)$/u.test(last.text) ||
-    holdsWholeRange(last.text)
-  )
-    return undefined;
+function mayBreakOff(row: Row): boolean {
+  const { text } = lastCellOf(row);
+  return row.mark !== 'bullet' && MAY_BREAK_OFF.test(text.slice(-12)) && !holdsWholeRange(text);
+}
+
+/** `row` and the rows `below` it, with the words that complete its range of dates moved up. */
+function mend(row: Row, below: Row[]): Row[] {
+  const last = lastCellOf(row);
   const taken = below.slice(0, /^(?:to|until)$/i.test(below[0]?.text ?? '') ? 2 : 1);
   const end = taken.at(-1);
-  if (!end || end.cells.length > 1) return undefined;
+  if (!end || end.cells.length > 1 || opensWithOwnRange(end.text)) return [row, ...below];
   // A dash that opens a line has been taken for a bullet mark.
-  const text = [
-    last.text,
-    ...(end.mark === 'bullet' && end.text.length < 16 ? ['–'] : []),
-    ...taken.map((next) => next.text),
-  ].join(' ');
-  const range = findPeriods(text).find(
-    (period) =>
-      period.start < last.text.length && period.end > text.length - end.text.length && period.isRange,
-  );
-  if (!range || (holdsWholeRange(end.text) && /^\S*\d|^\p{L}+\.? \d/u.test(end.text))) return undefined;
+  const dash = end.mark === 'bullet' && end.text.length < 16 ? ' –' : '';
+  const text = `${last.text}${dash} ${taken.map((next) => next.text).join(' ')}`;
+  const range = periodsAcross(text, last.text, end.text).find(({ isRange }) => isRange);
+  if (!range) return [row, ...below];
   const rest = text.slice(range.end).trim();
-  return {
-    row: rowOf([...row.cells.slice(0, -1), { ...last, text: text.slice(0, range.end) }], row),
-    rest: [...(rest ? [rowOf([{ ...end, text: rest }], end)] : []), ...below.slice(taken.length)],
-  };
+  return [
+    rowOf([...row.cells.slice(0, -1), revised(last, { text: text.slice(0, range.end) })], row),
+    ...(rest ? [rowOf([revised(end, { text: rest })], end)] : []),
+    ...below.slice(taken.length),
+  ];
 }
 
 /** "August 2015", "to" and "Current" may each have a line of their own. */
 export function joinWrappedDates(rows: Row[]): Row[] {
-  const joined = [...rows];
+  const joined = rows.slice();
   for (let i = 0; i < joined.length; i++) {
-    const below = joined.slice(i + 1, i + 3);
-    const mended = mend(joined[i] as Row, below);
-    if (mended) joined.splice(i, 1 + below.length, mended.row, ...mended.rest);
+    const row = joined[i] as Row;
+    if (mayBreakOff(row)) joined.splice(i, 3, ...mend(row, joined.slice(i + 1, i + 3)));
   }
   return joined;
 }

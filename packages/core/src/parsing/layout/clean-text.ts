@@ -5,6 +5,7 @@ const MISDECODED = new RegExp(`[ÂÃ]${TAIL}|[âï]${TAIL}{2}`, 'g');
 
 /** Resume sites often print UTF-8 as Windows-1252, which turns "–" into "â€“". */
 function repairMisdecoded(text: string): string {
+  if (!/[ÂÃâï]/.test(text)) return text;
   const byteOf = (char: string) =>
     WINDOWS_1252.includes(char) ? 0x80 + WINDOWS_1252.indexOf(char) : char.charCodeAt(0);
   return (
@@ -20,17 +21,23 @@ function repairMisdecoded(text: string): string {
   );
 }
 
-/** A font may give no letters for a ligature. The letters around the hole tell which one it was. */
+// A font may give no letters for a ligature. The letters around the hole tell which one it was.
+/** O_ce, e_cient, tra_c, a_liate. */
+const FFI = { before: /(?:^|\P{L})(?:o|e|su|tra|di|a|coe|ine)$/iu, after: /^(?:c|li|nit|rm|da)/ };
+/** O_er, e_ort, sta_, kicko_. */
+const FF = {
+  before: /(?:^|\P{L})(?:o|e|di|a|su|co|bu|sta|tari|sheri)$|(?:kick|hand|trade|pay|sign)-?o$/iu,
+  after: /^(?:$|\P{L}|e|or|ai|s|b)/u,
+};
+/** Work_ow, _eet, con_ict; but certi_ed. */
+const FL = { notBefore: /(?:i|[^n]ti)$/, after: /^(?:[aouy]|e[extcd]|i(?:ct|ght|p))/ };
+
 function guessLigature(before: string, after: string): string {
-  if (/(?:^|\P{L})(?:o|e|su|tra|di|a|coe|ine)$/iu.test(before) && /^(?:c|li|nit|rm|da)/.test(after))
+  if (FFI.before.test(before) && FFI.after.test(after))
     return /^c/.test(after) || /a$/i.test(before) ? 'ffi' : 'fi';
   if (/sta$/i.test(before) && /^ng/.test(after)) return 'ffi';
-  if (
-    /(?:^|\P{L})(?:o|e|di|a|su|co|bu|sta|tari|sheri)$|(?:kick|hand|trade|pay|sign)-?o$/iu.test(before) &&
-    /^(?:$|\P{L}|e|or|ai|s|b)/u.test(after)
-  )
-    return 'ff';
-  return /^(?:[aouy]|e[extcd]|i(?:ct|ght|p))/.test(after) && !/(?:i|[^n]ti)$/.test(before) ? 'fl' : 'fi';
+  if (FF.before.test(before) && FF.after.test(after)) return 'ff';
+  return FL.after.test(after) && !FL.notBefore.test(before) ? 'fl' : 'fi';
 }
 
 export const fillLigatureHoles = (text: string): string =>
@@ -63,9 +70,14 @@ export const attachAccents = (text: string): string =>
       )
     : text;
 
+export const withAcuteAccent = (text: string): string =>
+  text.replace(/./u, '$&\u0301').replace('ı', 'i').normalize('NFC');
+
+/** Most text holds only ASCII and common punctuation, and needs none of the mending in this file. */
+export const isPlainText = (text: string): boolean => !/[^ -~‘’“”–—•·●]/.test(text);
+
 /** Plain letters for ligatures and full-width forms, plain spaces, and nothing invisible. */
 export function cleanText(text: string): string {
-  if (/^[ -~]*$/.test(text)) return text;
   return repairMisdecoded(text)
     .replace(/[\ufb00-\ufb06\uff01-\uff5e]/g, (char) => char.normalize('NFKC'))
     .replace(/\u00ad$/, '-')

@@ -1,15 +1,30 @@
 import type { Page, Pages } from '../../pages';
 import { sectionKindOf } from '../../resume';
-import { sum } from '../arithmetic';
+import { flatMap } from '../lists';
 import { cellsOf, type Cell } from './cells';
-import { findColumns, type Band } from './columns';
+import { findColumns, GUTTER_DRIFT, textLengthOf, type Band } from './columns';
 import { withoutFurniture } from './furniture';
+import { leftEdgeOf } from './geometry';
 import { rowsOf, type Row } from './rows';
+import { numberFaces } from './runs';
 
-export interface Reading {
+interface Reading {
   /** The main text, then the sidebar if there is one. Each runs on from page to page. */
   flows: Row[][];
   columns: boolean;
+}
+
+/** Columns that fill most of a page, and so may go on over the next. */
+interface Sides {
+  gutter: number;
+  mainOnLeft: boolean;
+}
+
+interface PageReading {
+  main: Row[];
+  sidebar: Row[];
+  hasColumns: boolean;
+  sides?: Sides;
 }
 
 const DEEPEST_SPLIT = 3;
@@ -21,7 +36,7 @@ function readInPlace(cells: Cell[], depth: number, edge: number): Row[] {
   const band = depth < DEEPEST_SPLIT ? findColumns(cells) : undefined;
   if (!band) return rowsOf(cells, edge);
   const { above, left, right, below } = readBand(band, depth, edge);
-  return [...above, ...left, ...right, ...below];
+  return above.concat(left, right, below);
 }
 
 function readBand({ above, left, right, below, gutter }: Band, depth: number, edge: number) {
@@ -34,52 +49,49 @@ function readBand({ above, left, right, below, gutter }: Band, depth: number, ed
 }
 
 /** Where every line is short, the right margin is taken to be about as wide as the left. */
-function leastEdge(cells: Cell[], page: Page): number {
-  const margin = cells.reduce((least, cell) => Math.min(least, cell.x), Infinity);
-  return page.origin === 'text' ? 0 : 0.9 * (page.width - margin);
-}
+const leastEdge = (cells: Cell[], { origin, width }: Page): number =>
+  origin === 'text' ? 0 : 0.9 * (width - leftEdgeOf(cells));
 
 function isMainOnLeft({ left, right }: Band): boolean {
-  const weightOf = (cells: Cell[]) =>
-    sum(cells.map((cell) => cell.text.length)) *
-    (cells.some((cell) => cell.text.length < 30 && sectionKindOf(cell.text) === 'experience') ? 4 : 1);
+  const namesJobs = ({ text }: Cell) => text.length < 30 && sectionKindOf(text) === 'experience';
+  const weightOf = (cells: Cell[]) => textLengthOf(cells) * (cells.some(namesJobs) ? 4 : 1);
   return weightOf(left) >= weightOf(right);
+}
+
+const isInSidebar = ({ x, right }: Cell, { gutter, mainOnLeft }: Sides): boolean =>
+  mainOnLeft ? x >= gutter - GUTTER_DRIFT : right <= gutter;
+
+function readPage(cells: Cell[], page: Page, before: Sides | undefined): PageReading {
+  const band = findColumns(cells, before?.gutter);
+  if (!band) {
+    const rows = rowsOf(cells, before ? 0 : leastEdge(cells, page));
+    const isSidebar = before && cells.every((cell) => isInSidebar(cell, before));
+    return { main: isSidebar ? [] : rows, sidebar: isSidebar ? rows : [], hasColumns: false, sides: before };
+  }
+  const { above, left, right, below } = readBand(band, 0, leastEdge(cells, page));
+  if (band.left.length + band.right.length < cells.length / 2)
+    return { main: above.concat(left, right, below), sidebar: [], hasColumns: true, sides: before };
+  const goesOn = before && Math.abs(before.gutter - band.gutter) < GUTTER_DRIFT;
+  const mainOnLeft = goesOn ? before.mainOnLeft : isMainOnLeft(band);
+  return {
+    main: above.concat(mainOnLeft ? left : right, below),
+    sidebar: mainOnLeft ? right : left,
+    hasColumns: true,
+    sides: { gutter: band.gutter, mainOnLeft },
+  };
 }
 
 /** Puts the pages' text in the order in which a person would read it. */
 export function readFlows(pages: Pages): Reading {
-  const main: Row[][] = [];
-  const sidebar: Row[][] = [];
-  let last: { gutter: number; mainOnLeft: boolean } | undefined;
-  let columns = pages.some((page) => page.declaresColumns);
-
-  withoutFurniture(
-    pages.map(cellsOf),
-    pages.map((page) => page.height),
-  ).forEach((cells, page) => {
-    const band = findColumns(cells, last?.gutter);
-    const edge = leastEdge(cells, pages[page] as Page);
-    if (!band) {
-      const before = last;
-      const onlySidebar =
-        before &&
-        cells.every((cell) =>
-          before.mainOnLeft ? cell.x >= before.gutter - 25 : cell.right <= before.gutter,
-        );
-      (onlySidebar ? sidebar : main).push(rowsOf(cells, last ? 0 : edge));
-      return;
-    }
-    columns = true;
-    const mainOnLeft =
-      last && Math.abs(last.gutter - band.gutter) < 25 ? last.mainOnLeft : isMainOnLeft(band);
-    const { above, left, right, below } = readBand(band, 0, edge);
-    if (band.left.length + band.right.length < cells.length / 2) {
-      main.push(above, left, right, below);
-      return;
-    }
-    last = { gutter: band.gutter, mainOnLeft };
-    main.push(above, mainOnLeft ? left : right, below);
-    sidebar.push(mainOnLeft ? right : left);
-  });
-  return { flows: [main.flat(), sidebar.flat()].filter((flow) => flow.length > 0), columns };
+  const faceOf = numberFaces();
+  const cellsByPage = withoutFurniture(
+    pages.map((page, index) => ({ cells: cellsOf(page, index, faceOf), height: page.height })),
+  );
+  const read: PageReading[] = [];
+  pages.forEach((page, index) => read.push(readPage(cellsByPage[index] ?? [], page, read.at(-1)?.sides)));
+  const flows = [flatMap(read, ({ main }) => main), flatMap(read, ({ sidebar }) => sidebar)];
+  return {
+    flows: flows.filter((flow) => flow.length > 0),
+    columns: read.some(({ hasColumns }) => hasColumns) || pages.some((page) => page.declaresColumns),
+  };
 }

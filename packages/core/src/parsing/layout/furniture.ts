@@ -1,81 +1,91 @@
+// Furniture is what a page carries apart from its text: page numbers, running heads and feet, stamps.
+import { maxBy } from '../lists';
 import type { Cell } from './cells';
 import { middleOf } from './geometry';
 
-const PAGE_NUMBER =
+export interface PageCells {
+  cells: Cell[];
+  height: number;
+}
+
+/** "Ann Lee – Page 2 of 3", "Page 2 | Ann Lee", "2 | Page". */
+const PAGE_LABEL =
   /^(?:.{0,60}\bpage:? ?\d{1,2}(?: ?(?:of|\/) ?\d{1,2})?\W*|page \d{1,2}(?: of \d{1,2})? ?[|–-].{0,60}|\d{1,2} ?\| ?page)$/i;
+/** "2", "- 2 -", "Ann Lee | 2/3". */
 const BARE_PAGE_NUMBER = /^(?:.{0,60}[|–—·•-] )?\W{0,2}0?(\d{1,2})(?: ?(?:of|\/) ?\d{1,2})?\W{0,2}$/;
 const STAMP = /^last updated\b.{0,24}$|^(?:curriculum vitae|r[ée]sum[ée]|cv)$/i;
 /** How near the top or bottom of the paper running heads sit, as a share of its height. */
 const MARGIN = 0.1;
+const MOST_IN_MARGINS = 24;
+const LONGEST_LABEL = 80;
+const LONGEST_RUNNING_HEAD = 90;
+
+const isPageLabel = (text: string): boolean => /page/i.test(text) && PAGE_LABEL.test(text);
+
+/** These are furniture wherever they stand. */
+const isLabelOrStamp = ({ text, mark }: Cell): boolean =>
+  text.length < LONGEST_LABEL && !mark && (isPageLabel(text) || STAMP.test(text));
+
+const isPageNumber = ({ text, mark, page }: Cell): boolean =>
+  isPageLabel(text) ||
+  (/\d\W{0,2}$/.test(text) &&
+    BARE_PAGE_NUMBER.exec(text)?.[1] === String(page + 1) &&
+    !(mark && text.length > 8));
+
+const linesBetween = (cell: Cell, other: Cell): number =>
+  Math.abs(middleOf(other) - middleOf(cell)) / cell.size;
 
 /** The cells of the first and last line of a page, if they lie in its margins. */
-function marginCells(cells: Cell[], pageHeight: number): Cell[] {
-  const [first, last] = [cells[0], cells.at(-1)];
+function marginCells({ cells, height }: PageCells): Cell[] {
+  const first = cells[0];
+  const last = cells.at(-1);
   if (!first || !last || first.origin === 'text' || first.origin === 'word') return [];
-  const beside = (cell: Cell, other: Cell) => Math.abs(middleOf(cell) - middleOf(other)) < cell.size / 2;
   return cells.filter(
     (cell) =>
-      (cell.y < MARGIN * pageHeight && beside(cell, first)) ||
-      (cell.y > (1 - MARGIN) * pageHeight && beside(cell, last)),
+      (cell.y < MARGIN * height && linesBetween(cell, first) < 0.5) ||
+      (cell.y > (1 - MARGIN) * height && linesBetween(cell, last) < 0.5),
   );
 }
 
-const standsAlone = (cell: Cell, page: Cell[]): boolean =>
-  page.every((other) => {
-    const lines = Math.abs(middleOf(other) - middleOf(cell)) / cell.size;
-    return lines < 0.5 || lines > 1.8;
-  });
+/** Two pages may well open with the same job title, but that has its job right under it. */
+const standsAlone = (cell: Cell, { cells }: PageCells): boolean =>
+  cells.every((other) => linesBetween(cell, other) < 0.5 || linesBetween(cell, other) > 1.8);
 
-/** Drops page numbers and running heads and feet. A running head's first appearance stays, since it may hold the name. */
-export function withoutFurniture(pages: Cell[][], heights: number[]): Cell[][] {
-  const margins = pages.map((cells, page) => marginCells(cells, heights[page] ?? 0));
-  const keyOf = (cell: Cell) =>
-    `${Math.round(cell.y / 6)} ${cell.text.toLowerCase().replace(/\b\d{1,2}$/, '')}`;
-  const firstPageOf = new Map<string, number>();
-  const repeated = new Set<string>();
-  for (const cell of margins.flat()) {
-    const key = keyOf(cell);
-    if ((firstPageOf.get(key) ?? cell.page) < cell.page) repeated.add(key);
-    else firstPageOf.set(key, cell.page);
-  }
-  const largest = pages[0]?.reduce(
-    (best, cell) => (cell.size > best.size ? cell : best),
-    pages[0][0] as Cell,
-  );
-  const name = largest?.text.toLowerCase();
+const wordsOf = ({ text }: Cell): string => text.toLowerCase().replace(/\b\d{1,2}$/, '');
 
-  const furniture = new Set<Cell>();
-  for (const margin of margins) {
-    const numbers = margin.filter(
-      ({ text, mark, page }) =>
-        PAGE_NUMBER.test(text) ||
-        (BARE_PAGE_NUMBER.exec(text)?.[1] === String(page + 1) && !(mark && text.length > 8)),
+/** The same words at the same height of another page, a closing number aside. */
+const repeats = (cell: Cell, other: Cell): boolean =>
+  other.page !== cell.page &&
+  Math.round(other.y / 6) === Math.round(cell.y / 6) &&
+  wordsOf(other) === wordsOf(cell);
+
+function furnitureOf(page: PageCells, margin: Cell[], margins: Cell[][], name: string): Cell[] {
+  const numbers = margin.filter(isPageNumber);
+  return margin.filter((cell) => {
+    const { text, y, size } = cell;
+    const isFoot = y > page.height / 2;
+    const besideNumber =
+      isFoot && !text.includes('@') && numbers.some((number) => Math.abs(number.y - y) < size);
+    if (besideNumber || numbers.includes(cell)) return true;
+    const mayGo = cell.page > 0 || (isFoot && !/@|\d{3}/.test(text));
+    if (!mayGo || !standsAlone(cell, page)) return false;
+    const repeatsName =
+      cell.page > 0 &&
+      name.length > 5 &&
+      text.length < LONGEST_RUNNING_HEAD &&
+      text.toLowerCase().startsWith(name);
+    return (
+      repeatsName || (!cell.mark && margins.some((cells) => cells.some((other) => repeats(cell, other))))
     );
-    for (const cell of margin) {
-      const isFoot = cell.y > (heights[cell.page] ?? 0) / 2;
+  });
+}
 
-      const isRunning =
-        repeated.has(keyOf(cell)) && !cell.mark && (cell.page > 0 || (isFoot && !/@|\d{3}/.test(cell.text)));
-      const besideNumber =
-        isFoot &&
-        !cell.text.includes('@') &&
-        numbers.some((number) => Math.abs(number.y - cell.y) < cell.size);
-      const repeatsName =
-        cell.page > 0 &&
-        name &&
-        name.length > 5 &&
-        cell.text.toLowerCase().startsWith(name) &&
-        cell.text.length < 90;
-      // Two pages may well open with the same job title, but that has its job right under it.
-      const isRepeated = (isRunning || repeatsName) && standsAlone(cell, pages[cell.page] ?? []);
-      if (numbers.includes(cell) || besideNumber || isRepeated) furniture.add(cell);
-    }
-  }
-  return pages.map((cells) =>
-    cells.filter(
-      (cell) =>
-        !furniture.has(cell) &&
-        !(cell.text.length < 80 && !cell.mark && (PAGE_NUMBER.test(cell.text) || STAMP.test(cell.text))),
-    ),
-  );
+/** Each page's cells without its furniture. A running head's first appearance stays, since it may hold the name. */
+export function withoutFurniture(pages: PageCells[]): Cell[][] {
+  const margins = pages.map((page) => marginCells(page).slice(0, MOST_IN_MARGINS));
+  const name = maxBy(pages[0]?.cells ?? [], ({ size }) => size)?.text.toLowerCase() ?? '';
+  return pages.map((page, index) => {
+    const furniture = furnitureOf(page, margins[index] ?? [], margins, name);
+    return page.cells.filter((cell) => !furniture.includes(cell) && !isLabelOrStamp(cell));
+  });
 }

@@ -1,3 +1,5 @@
+import type { Page } from '../../pages';
+
 /** What leads a line. An icon starts a new line of thought but, unlike a bullet, may also lead a date or a heading. */
 export type Mark = 'bullet' | 'icon';
 
@@ -15,17 +17,23 @@ const ICON = new RegExp(`^(?![©®™])[${ICON_GLYPHS}]+ *`, 'u');
 const MISREAD_BULLET = /^(?:[eo¢«=°®©.,_+*‘'"]{1,2}) +(?=[\p{Lu}\d])/u;
 const STRAY_ICONS = /[\p{Co}\p{Cc}]/gu;
 
-export function splitMark(text: string, recognized: boolean): { mark?: Mark; rest: string } {
-  const bullet = BULLET.exec(text) ?? (recognized ? MISREAD_BULLET.exec(text) : null);
-  const lead = bullet ?? ICON.exec(text);
-  const rest = text
-    .slice(lead?.[0].length)
-    .replace(STRAY_ICONS, (glyph) => (BULLET_GLYPHS.includes(glyph) ? '•' : ' '));
-  return { mark: bullet ? 'bullet' : lead ? 'icon' : undefined, rest };
+export function splitMark(text: string, origin: Page['origin']): { mark?: Mark; rest: string } {
+  if (/^[A-Za-z][A-Za-z]/.test(text) && origin !== 'recognition') return { mark: undefined, rest: text };
+  const bullet = BULLET.exec(text) ?? (origin === 'recognition' ? MISREAD_BULLET.exec(text) : null);
+  if (bullet) return { mark: 'bullet', rest: text.slice(bullet[0].length) };
+  const icon = ICON.exec(text);
+  return icon ? { mark: 'icon', rest: text.slice(icon[0].length) } : { mark: undefined, rest: text };
 }
 
+/** Within a line, Word's private bullets become plain ones, and other pictures become spaces. */
+export const withoutIcons = (text: string): string =>
+  text.replace(STRAY_ICONS, (glyph) => (BULLET_GLYPHS.includes(glyph) ? '•' : ' '));
+
 const LONE_MARK = new RegExp(`^(?:[${BULLET_GLYPHS}${ICON_GLYPHS}o*–—−+>§-]|\\d\\d?[.)])$`, 'u');
-export const isLoneMark = (text: string): boolean => text.length <= 3 && LONE_MARK.test(text);
+
+/** The kind of mark that `text` is, if it is a mark and nothing more. */
+export const loneMarkOf = (text: string): Mark | undefined =>
+  LONE_MARK.test(text) ? (splitMark(text, 'pdf').mark ?? 'bullet') : undefined;
 
 /** Stands in for a letter of an icon font. */
 export const ICON_GLYPH = '\ue000';

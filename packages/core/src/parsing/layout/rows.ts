@@ -1,4 +1,5 @@
-import type { Cell } from './cells';
+import { flatMap } from '../lists';
+import { revised, type Cell } from './cells';
 import { baselineOf, groupByLine } from './geometry';
 
 /** One printed line of a column. It has the style and position of its first cell, and the text of them all. */
@@ -10,9 +11,14 @@ export interface Row extends Cell {
   edge: number;
 }
 
-export function rowOf(cells: Cell[], place: Pick<Row, 'pitch' | 'edge'>): Row {
+export const firstCellOf = ({ cells }: Row): Cell => cells[0] as Cell;
+export const lastCellOf = ({ cells }: Row): Cell => cells[cells.length - 1] as Cell;
+export const cellsIn = (rows: Row[]): Cell[] => flatMap(rows, ({ cells }) => cells);
+
+export function rowOf(cells: Cell[], { pitch, edge }: Pick<Row, 'pitch' | 'edge'>): Row {
   const first = cells[0] as Cell;
   const text = cells.length === 1 ? first.text : cells.map((cell) => cell.text).join(' ');
+  const { right } = cells[cells.length - 1] as Cell;
   const { mark, page, origin, x, textX, y, height, size, face, lead, order } = first;
   // Spelled out, because engines copy a spread that gains fields many times more slowly.
   return {
@@ -22,7 +28,7 @@ export function rowOf(cells: Cell[], place: Pick<Row, 'pitch' | 'edge'>): Row {
     origin,
     x,
     textX,
-    right: (cells.at(-1) ?? first).right,
+    right,
     y,
     height,
     size,
@@ -30,36 +36,32 @@ export function rowOf(cells: Cell[], place: Pick<Row, 'pitch' | 'edge'>): Row {
     lead,
     order,
     cells,
-    pitch: place.pitch,
-    edge: place.edge,
+    pitch,
+    edge,
   };
 }
 
 export function rowsOf(cells: Cell[], leastEdge = 0): Row[] {
-  const edge = cells.reduce((most, cell) => Math.max(most, cell.right), leastEdge);
-  const lowest = (line: Cell[]) => line.reduce((most, cell) => Math.max(most, baselineOf(cell)), -Infinity);
-  return groupByLine(cells).map((line, i, lines) => {
-    const above = lines[i - 1];
-    return rowOf(line, { pitch: above && lowest(line) - lowest(above), edge });
+  const edge = cells.reduce((most, { right }) => Math.max(most, right), leastEdge);
+  let above: number | undefined;
+  return groupByLine(cells).map((line) => {
+    const baseline = line.reduce((lowest, cell) => Math.max(lowest, baselineOf(cell)), -Infinity);
+    const pitch = above === undefined ? undefined : baseline - above;
+    above = baseline;
+    return rowOf(line, { pitch, edge });
   });
 }
 
-/** Size and face in one value, for telling whether two pieces of text look alike. */
-export const styleOf = (cell: Cell): string => `${Math.round(cell.size * 2)} ${cell.face}`;
-
-export const isCapitals = (text: string): boolean => !/\p{Ll}/u.test(text) && /\p{Lu}{2}/u.test(text);
-
 /** Gives cells new text; an empty one removes the cell. */
 export function replaceCells(rows: Row[], texts: Map<Cell, string>): Row[] {
-  return rows.flatMap((row) => {
-    if (!row.cells.some((cell) => texts.has(cell))) return row;
-    const cells = row.cells.flatMap((cell) =>
-      texts.get(cell) === ''
-        ? []
-        : texts.has(cell)
-          ? { ...cell, text: texts.get(cell) ?? '', lead: '' }
-          : cell,
-    );
-    return cells.length ? rowOf(cells, row) : [];
-  });
+  if (texts.size === 0) return rows;
+  const replace = (row: Row) => {
+    const cells = row.cells
+      .filter((cell) => texts.get(cell) !== '')
+      .map((cell) => (texts.has(cell) ? revised(cell, { text: texts.get(cell), lead: '' }) : cell));
+    return cells.length > 0 ? rowOf(cells, row) : undefined;
+  };
+  return rows
+    .map((row) => (row.cells.some((cell) => texts.has(cell)) ? replace(row) : row))
+    .filter((row) => row !== undefined);
 }

@@ -1,47 +1,63 @@
-import type { Cell } from '../layout/cells';
-import { rowOf, styleOf, type Row } from '../layout/rows';
+import { withoutColon } from '../entries/labels';
+import { lookAlike, revised, type Cell } from '../layout/cells';
+import { firstCellOf, rowOf, type Row } from '../layout/rows';
+import { flatMap } from '../lists';
 
 /** "Languages:" before its list. */
-export const LABEL = /^([^:,;.]{2,45}?) ?:(?: +|$)/;
+export const GROUP_LABEL = /^([^:,;.]{2,45}?) ?:(?: +|$)/;
+
+/** More than this are words scattered across the page, as tags are, and are read across. */
+const MOST_COLUMNS = 5;
+
+const columnOf = ({ x, size }: Cell): number => Math.round(x / (3 * size));
+
+/** A row for each cell, column by column. */
+function readDown(grid: Row[]): Row[] {
+  const rows = flatMap(grid, ({ cells, pitch = 0 }) =>
+    cells.map((cell) => rowOf([cell], { edge: Infinity, pitch: Math.min(pitch, 1.2 * cell.size) })),
+  );
+  const isRagged = new Set(rows.map(columnOf)).size > MOST_COLUMNS;
+  return isRagged ? rows : rows.sort((a, b) => columnOf(a) - columnOf(b));
+}
+
+function opensWithLabel({ cells }: Row): boolean {
+  const label = cells[0];
+  const list = cells[1];
+  if (!label || !list || label.mark) return false;
+  if (label.text.endsWith(':')) return true;
+  return (
+    cells.length === 2 && !/[,:]/.test(label.text) && (!lookAlike(label, list) || /,.*,/.test(list.text))
+  );
+}
+
+function joinLabelToList(row: Row): Row {
+  const [label, ...items] = row.cells as [Cell, Cell, ...Cell[]];
+  const list = items
+    .map(({ text }) => text)
+    .join(', ')
+    .replaceAll(',,', ',');
+  const text = `${withoutColon(label.text)}: ${list}`;
+  return rowOf([revised(label, { text, textX: items[0].x, right: row.right })], row);
+}
 
 /** A label in a column of its own joins its list; the cells of a grid become rows, column by column. */
 export function unstack(rows: Row[]): Row[] {
   const unstacked: Row[] = [];
-  let grid: { cell: Cell; row: Row }[] = [];
-  const flush = () => {
-    const columnOf = ({ cell }: (typeof grid)[number]) => Math.round(cell.x / (3 * cell.size));
-    const isRagged = new Set(grid.map(columnOf)).size > 5;
-    for (const { cell, row } of isRagged ? grid : grid.sort((a, b) => columnOf(a) - columnOf(b)))
-      unstacked.push(rowOf([cell], { edge: Infinity, pitch: Math.min(row.pitch ?? 0, 1.2 * cell.size) }));
+  let grid: Row[] = [];
+  const closeGrid = () => {
+    if (grid.length > 0) for (const row of readDown(grid)) unstacked.push(row);
     grid = [];
   };
+  const goesOnWithGrid = (row: Row) =>
+    grid[0] && lookAlike(row, grid[0]) && !GROUP_LABEL.test(firstCellOf(row).text);
   for (const row of rows) {
-    const [first, second] = row.cells as [Cell, Cell?];
-    const isLabelled =
-      second &&
-      !first.mark &&
-      (first.text.endsWith(':') ||
-        (row.cells.length === 2 &&
-          !/[,:]/.test(first.text) &&
-          (styleOf(first) !== styleOf(second) || /,.*,/.test(second.text))));
-    if (isLabelled) {
-      flush();
-      const text = `${first.text.replace(/ ?:$/, '')}: ${row.cells
-        .slice(1)
-        .map((cell) => cell.text)
-        .join(', ')
-        .replaceAll(',,', ',')}`;
-      unstacked.push(rowOf([{ ...first, text, textX: second.x, right: row.right }], row));
-    } else if (
-      second ||
-      (grid.length > 0 && styleOf(first) === styleOf(grid[0]?.cell ?? first) && !LABEL.test(first.text))
-    )
-      grid.push(...row.cells.map((cell) => ({ cell, row })));
+    const isLabeled = opensWithLabel(row);
+    if (!isLabeled && (row.cells.length > 1 || goesOnWithGrid(row))) grid.push(row);
     else {
-      flush();
-      unstacked.push(row);
+      closeGrid();
+      unstacked.push(isLabeled ? joinLabelToList(row) : row);
     }
   }
-  flush();
+  closeGrid();
   return unstacked;
 }

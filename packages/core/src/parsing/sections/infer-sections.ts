@@ -1,60 +1,65 @@
-import { findPeriods } from '../../resume';
 import type { Row } from '../layout/rows';
-import { capitalizedShare, degreeEvidence, schoolEvidence, titleEvidence } from '../words/names';
+import { flatMap } from '../lists';
+import { hasRange } from '../words/dates';
+import { capitalizedShare } from '../words/letters';
+import { degreeEvidence, isLikelyTitle, isTitle, schoolEvidence } from '../words/names';
 import { findEmail, findPhone } from '../words/reach';
-import { isDateLine } from './paragraphs';
 import type { SectionRows } from './split-sections';
+import { isDateLine } from './wrapping';
+
+/** How many rows from its dates a job's title or employer may stand. */
+const HEAD_REACH = 2;
 
 const isShortHead = (row?: Row): row is Row =>
   row !== undefined &&
   !row.mark &&
   row.text.length < 90 &&
+  !row.text.endsWith('.') &&
   capitalizedShare(row.text) > 0.6 &&
   !findEmail(row.text) &&
-  !findPhone(row.text) &&
-  !row.text.endsWith('.');
-const isStudy = (row: Row): boolean =>
-  !row.mark && row.text.length < 120 && degreeEvidence(row.text) > 0 && titleEvidence(row.text) < 1;
+  !findPhone(row.text);
+
+const isDegree = ({ mark, text }: Row): boolean =>
+  !mark && text.length < 120 && degreeEvidence(text) > 0 && !isTitle(text);
+
+const hasTitle = ({ mark, text }: Row): boolean =>
+  !mark && text.split(/ [|–—-] | at |,|\d/).some(isLikelyTitle);
+
+const isCloseUnder = (row?: Row): boolean => row !== undefined && (row.pitch ?? 0) < 1.7 * row.size;
 
 /** The index of the row where the first dated job starts, or -1. */
 function firstJob(rows: Row[]): number {
-  const hasTitle = (row: Row) =>
-    !row.mark && row.text.split(/ [|–—-] | at |,|\d/).some((part) => titleEvidence(part) >= 0.6);
   const dated = rows.findIndex(
     (row, i) =>
       isDateLine(row) &&
-      row.cells.some(({ text }) => findPeriods(text).some(({ isRange }) => isRange)) &&
-      rows.slice(Math.max(0, i - 2), i + 3).some(hasTitle),
+      row.cells.some(({ text }) => hasRange(text)) &&
+      rows.slice(Math.max(0, i - HEAD_REACH), i + HEAD_REACH + 1).some(hasTitle),
   );
   let start = dated;
-  while (
-    start > 0 &&
-    dated - start < 2 &&
-    isShortHead(rows[start - 1]) &&
-    (rows[start]?.pitch ?? 0) < 1.7 * (rows[start]?.size ?? 0)
-  )
+  while (start > 0 && dated - start < HEAD_REACH && isShortHead(rows[start - 1]) && isCloseUnder(rows[start]))
     start--;
   return start;
 }
 
+/** The index of the row where the first degree after `start` begins, which may be with its school. */
+function firstStudy(rows: Row[], start: number): number {
+  const degree = rows.findIndex((row, i) => i > start && isDegree(row));
+  if (degree < 0) return rows.length;
+  const above = rows[degree - 1];
+  return isShortHead(above) && schoolEvidence(above.text) > 0 ? degree - 1 : degree;
+}
+
 /** Where no heading announces the jobs, they are found by their dates and titles, and the degrees after them by theirs. */
 export function inferSections(sections: SectionRows[]): SectionRows[] {
-  const hasJobs = sections.some(({ kind, rows }) => kind === 'experience' && rows.length > 0);
+  if (sections.some(({ kind, rows }) => kind === 'experience' && rows.length > 0)) return sections;
   const hasStudies = sections.some(({ kind }) => kind === 'education');
-  return sections.flatMap((section) => {
+  return flatMap(sections, (section): SectionRows[] => {
     const { heading, kind, rows } = section;
-    const mayHoldJobs = heading
-      ? kind === undefined || (!hasJobs && (kind === 'summary' || kind === 'skills'))
-      : !hasJobs;
+    const mayHoldJobs = kind === undefined || kind === 'summary' || kind === 'skills';
     const start = mayHoldJobs ? firstJob(rows) : -1;
-    if (start < 0) return section;
-    if (heading && kind === undefined) return hasJobs ? section : { ...section, kind: 'experience' };
-
-    const study = hasStudies ? -1 : rows.findIndex((row, i) => i > start && isStudy(row));
-    const end =
-      study < 0
-        ? rows.length
-        : study - Number(isShortHead(rows[study - 1]) && schoolEvidence(rows[study - 1]?.text ?? '') > 0);
+    if (start < 0) return [section];
+    if (heading && kind === undefined) return [{ ...section, kind: 'experience' }];
+    const end = hasStudies ? rows.length : firstStudy(rows, start);
     return [
       { ...section, rows: rows.slice(0, start) },
       { heading: '', kind: 'experience', rows: rows.slice(start, end) },

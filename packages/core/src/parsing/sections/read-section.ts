@@ -1,12 +1,15 @@
-import { emptySection, findPeriods, type Section, type SectionKind } from '../../resume';
+import { emptySection, type Section, type SectionKind } from '../../resume';
 import type { Conventions } from '../conventions';
 import { joinLabel } from '../entries/labels';
 import { liftMargins } from '../entries/margins';
 import { readEntries } from '../entries/read-entries';
 import { readerFor } from '../entries/reader';
 import { joinWrappedDates } from '../entries/wrapped-dates';
+import { leftEdgeOf } from '../layout/geometry';
 import type { Row } from '../layout/rows';
+import { countOf } from '../lists';
 import type { Recorder } from '../recorder';
+import { periodsOf, shareOf } from '../words/dates';
 import { unstack } from './grid';
 import { linesFrom } from './lines';
 import { paragraphsOf } from './paragraphs';
@@ -15,34 +18,28 @@ import type { SectionRows } from './split-sections';
 
 const ENTRY_KINDS: SectionKind[] = ['experience', 'projects', 'volunteering', 'education'];
 
+const isOnlyDate = (text: string): boolean =>
+  text.length < 40 && periodsOf(text).some((period) => shareOf(period, text) > 0.7);
+
 /** A date in a cell, or between bars, of its own marks an entry; one within a sentence does not. */
 const hasDateApart = ({ cells, mark }: Row): boolean =>
   mark !== 'bullet' &&
-  cells
-    .flatMap(({ text }) => text.split(' | '))
-    .some(
-      (text) =>
-        text.length < 40 && findPeriods(text).some(({ start, end }) => end - start > 0.7 * text.length),
-    );
+  cells.some(({ text }) => (text.includes('|') ? text.split(' | ').some(isOnlyDate) : isOnlyDate(text)));
 
-export function readSection(
-  { heading, kind = 'other', rows }: SectionRows,
-  conventions: Conventions,
-  recorder: Recorder,
-): Section {
-  const section = emptySection(recorder.id('section-'), kind, heading);
-  if (kind === 'skills') return { ...section, ...readSkills(rows, conventions.breaksWords, recorder) };
+function contentOf(part: SectionRows, conventions: Conventions, recorder: Recorder): Partial<Section> {
+  const { heading, kind = 'other', rows } = part;
+  if (kind === 'skills') return readSkills(rows, conventions, recorder);
   if (ENTRY_KINDS.includes(kind) || (kind !== 'summary' && heading && rows.some(hasDateApart))) {
-    const paragraphs = paragraphsOf(
-      liftMargins(joinWrappedDates(rows.map(joinLabel))),
-      conventions.breaksWords,
-    );
-    return { ...section, ...readEntries(paragraphs, readerFor(kind, conventions), recorder) };
+    const paragraphs = paragraphsOf(liftMargins(joinWrappedDates(rows.map(joinLabel))), conventions);
+    return readEntries(paragraphs, readerFor(kind, conventions), recorder);
   }
-  const isGrid = kind !== 'summary' && rows.filter(({ cells }) => cells.length > 1).length > rows.length / 3;
-  const margin = rows.reduce((least, { x }) => Math.min(least, x), Infinity);
+  const isGrid = kind !== 'summary' && countOf(rows, ({ cells }) => cells.length > 1) > rows.length / 3;
   return {
-    ...section,
-    lines: linesFrom(paragraphsOf(isGrid ? unstack(rows) : rows, conventions.breaksWords), margin, recorder),
+    lines: linesFrom(paragraphsOf(isGrid ? unstack(rows) : rows, conventions), leftEdgeOf(rows), recorder),
   };
+}
+
+export function readSection(part: SectionRows, conventions: Conventions, recorder: Recorder): Section {
+  const section = emptySection(recorder.id('section'), part.kind ?? 'other', part.heading);
+  return Object.assign(section, contentOf(part, conventions, recorder));
 }

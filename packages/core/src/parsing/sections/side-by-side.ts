@@ -1,63 +1,62 @@
-import type { Cell } from '../layout/cells';
-import { isDate, likelyGutters } from '../layout/columns';
-import { rowsOf, styleOf, type Row } from '../layout/rows';
-import { capitalizedShare } from '../words/names';
-import { startsLow } from './paragraphs';
+import { lookAlike, type Cell } from '../layout/cells';
+import { crosses, likelyGutters } from '../layout/gutters';
+import { cellsIn, rowsOf } from '../layout/rows';
+import { countOf, flatMap } from '../lists';
+import { isMostlyDate } from '../words/dates';
+import { capitalizedShare, startsLow } from '../words/letters';
 import type { SectionRows } from './split-sections';
 
 const MOST_CELLS = 120;
 
-const isRunningText = ({ text }: Cell): boolean => text.length > 25 && capitalizedShare(text) < 0.5;
+const isDate = ({ text }: Cell): boolean => isMostlyDate(text);
+const isSentence = ({ text }: Cell): boolean => text.length > 25 && capitalizedShare(text) < 0.5;
+
+const openAlike = (a?: Cell, b?: Cell): boolean =>
+  a !== undefined &&
+  b !== undefined &&
+  !a.mark &&
+  lookAlike(a, b) &&
+  Math.abs(a.y - b.y) <= a.size / 2 &&
+  isDate(a) === isDate(b);
+
+/** The same run of several styles down both sides. */
+const repeatStyles = (left: Cell[], right: Cell[]): boolean =>
+  left.length === right.length &&
+  left.some((cell) => !lookAlike(cell, left[0] as Cell)) &&
+  left.every((cell, i) => lookAlike(cell, right[i] as Cell));
 
 /** Whether the two sides are of a kind, as cards in a grid are, rather than labels or dates beside their text. */
 function areAlike(left: Cell[], right: Cell[]): boolean {
-  const [a, b] = [left[0], right[0]];
-  if (
-    !a ||
-    !b ||
-    left.length < 2 ||
-    right.length < 2 ||
-    a.mark ||
-    styleOf(a) !== styleOf(b) ||
-    Math.abs(a.y - b.y) > a.size / 2 ||
-    isDate(a) !== isDate(b)
-  )
-    return false;
-  const bothHave = (test: (cell: Cell) => boolean) => left.some(test) && right.some(test);
-  const repeatsStyles =
-    left.length === right.length &&
-    left.some((cell) => styleOf(cell) !== styleOf(a)) &&
-    left.every((cell, i) => styleOf(cell) === styleOf(right[i] as Cell));
-  return (
-    (bothHave(isDate) && left.some(isRunningText) === right.some(isRunningText)) ||
-    bothHave(isRunningText) ||
-    (repeatsStyles && !left.some(isDate) && !right.some(isDate))
-  );
+  if (left.length < 2 || right.length < 2 || !openAlike(left[0], right[0])) return false;
+  const sidesWith = (test: (cell: Cell) => boolean) => Number(left.some(test)) + Number(right.some(test));
+  const withSentences = sidesWith(isSentence);
+  if (withSentences === 2) return true;
+  const withDates = sidesWith(isDate);
+  return (withDates === 2 && withSentences === 0) || (withDates === 0 && repeatStyles(left, right));
 }
 
 /** Cuts at every clear strip, and keeps the cuts if each pair of neighbors is alike. */
 function cardsOf(cells: Cell[]): Cell[][] {
-  const gutters = likelyGutters(cells).filter((gutter) =>
-    cells.every(({ x, right }) => right <= gutter || x >= gutter),
-  );
-  const cardOf = ({ x }: Cell) => gutters.filter((gutter) => gutter <= x).length;
-  const cards = [0, ...gutters]
-    .map((_, i) => cells.filter((cell) => cardOf(cell) === i))
-    .filter((card) => card.length > 0);
+  const gutters = likelyGutters(cells).filter((gutter) => !cells.some((cell) => crosses(cell, gutter)));
+  const columns: Cell[][] = [[], ...gutters.map(() => [])];
+  for (const cell of cells) columns[countOf(gutters, (gutter) => gutter <= cell.x)]?.push(cell);
+  const cards = columns.filter((card) => card.length > 0);
   return cards.every((card, i) => i === 0 || areAlike(cards[i - 1] ?? [], card)) ? cards : [cells];
 }
 
 /** Reads the entries of a section that sets them side by side, one column after another. */
-export function readSideBySide({ rows, kind }: SectionRows): { rows: Row[]; columns: boolean } {
-  const cells = rows.flatMap((row) => row.cells);
-  const mayBeGrid =
-    cells.length < MOST_CELLS &&
-    (rows[0]?.cells.length ?? 0) > 1 &&
-    cells.every(({ page }) => page === rows[0]?.page);
+export function readSideBySide(section: SectionRows): SectionRows {
+  const { heading, kind, rows } = section;
+  const first = rows[0];
+  if (!first || first.cells.length < 2) return section;
+  const cells = cellsIn(rows);
+  const mayBeGrid = cells.length < MOST_CELLS && cells.every(({ page }) => page === first.page);
   const cards = mayBeGrid ? cardsOf(cells) : [];
-  // A small grid of skills or languages is not a layout in columns.
-  const columns = cards.length > 1 && (kind === 'experience' || kind === 'projects' || kind === 'education');
+  if (cards.length < 2) return section;
   // Where no skill in a column plainly wraps, the longest says nothing of the column's width.
-  const edgeOf = (card: Cell[]) => (kind === 'skills' && !card.some(startsLow) ? Infinity : 0);
-  return { rows: cards.length > 1 ? cards.flatMap((card) => rowsOf(card, edgeOf(card))) : rows, columns };
+  const edgeOf = (card: Cell[]) =>
+    kind === 'skills' && !card.some(({ text }) => startsLow(text)) ? Infinity : 0;
+  // A small grid of skills or languages is not a layout in columns.
+  const inColumns = kind === 'experience' || kind === 'projects' || kind === 'education';
+  return { heading, kind, rows: flatMap(cards, (card) => rowsOf(card, edgeOf(card))), inColumns };
 }

@@ -1,110 +1,113 @@
-import { isStandardHeading, sectionKindOf, type SectionKind } from '../../resume';
+import type { SectionKind } from '../../resume';
 import { lazy } from '../../text';
-import type { Cell } from '../layout/cells';
-import { isCapitals, rowOf, styleOf, type Row } from '../layout/rows';
+import { lookAlike, revised, type Cell } from '../layout/cells';
+import { cellsIn, firstCellOf, rowOf, type Row } from '../layout/rows';
 import { typesettingOf } from '../layout/typesetting';
-import { findHeadings } from './headings';
+import { headingKindOf, isHeadingText } from '../words/headings';
+import { isCapitals } from '../words/letters';
+import { findHeadings, isSetApart } from './headings';
 
 export interface SectionRows {
   /** Empty for the rows before a flow's first heading. */
   heading: string;
   kind?: SectionKind;
   rows: Row[];
+  /** Set where the rows were read out of a table, or out of entries set side by side. */
+  inColumns?: boolean;
 }
 
+/** In characters. */
+const LONGEST_HALF = { top: 24, bottom: 20 };
+const CLOSING_NOUN = /^(?:experience|history|summary|skills)$/i;
+const OPENING_WORD = /^(?:work|professional|employment|career|technical|volunteer|relevant)$/i;
+const RUN_IN_NOUN = /skills|education|experience|summary|objective|profile|certifications/i;
+const CONTINUED = /\bcont(?:inued|['’]d|\b)/i;
+
 const withoutFirstCell = (row: Row): Row[] => (row.cells.length > 1 ? [rowOf(row.cells.slice(1), row)] : []);
+
+function wrapsInto(above: Row, row: Row): boolean {
+  const top = firstCellOf(above);
+  const bottom = firstCellOf(row);
+  const isStacked = top.page === bottom.page && bottom.y - top.y <= 1.9 * top.size && lookAlike(top, bottom);
+  if (!isStacked || top.text.length > LONGEST_HALF.top || top.mark === 'bullet') return false;
+  const isOnRail = above.cells.length > 1 || row.cells.length > 1;
+  const hangs = /(?:&|\band)$/i.test(top.text) || /^(?:&|and\b)/i.test(bottom.text);
+  const completes = CLOSING_NOUN.test(bottom.text) && (isOnRail || OPENING_WORD.test(top.text));
+  return (
+    (hangs || completes) &&
+    isCapitals(top.text) === isCapitals(bottom.text) &&
+    isHeadingText(`${top.text} ${bottom.text}`)
+  );
+}
+
+/** The index of the row that may hold the first half of a heading. On a rail, a row of other text may come between. */
+function rowAbove(rows: Row[], { x, size, text, mark }: Cell): number {
+  if (mark || text.length > LONGEST_HALF.bottom) return -1;
+  for (let at = rows.length - 1; at >= Math.max(0, rows.length - 2); at--)
+    if (Math.abs((rows[at] as Row).x - x) < 4 * size) return at;
+  return -1;
+}
 
 /** A heading in a narrow rail or sidebar wraps: "WORK" over "EXPERIENCE". */
 function joinWrappedHeadings(rows: Row[]): Row[] {
   const joined: Row[] = [];
   for (const row of rows) {
-    const cell = row.cells[0] as Cell;
-    const at = [1, 2]
-      .map((back) => joined.length - back)
-      .find((i) => Math.abs((joined[i]?.x ?? Infinity) - cell.x) < 4 * cell.size);
-    const above = at === undefined ? undefined : joined[at];
-    const top = above?.cells[0];
-    if (
-      at !== undefined &&
-      above &&
-      top &&
-      wrapsInto(top, cell, above.cells.length > 1 || row.cells.length > 1)
-    ) {
-      joined[at] = rowOf([{ ...top, text: `${top.text} ${cell.text}` }, ...above.cells.slice(1)], above);
+    const at = rowAbove(joined, firstCellOf(row));
+    const above = at >= 0 && joined[at];
+    if (above && wrapsInto(above, row)) {
+      const top = firstCellOf(above);
+      const heading = revised(top, { text: `${top.text} ${firstCellOf(row).text}` });
+      joined[at] = rowOf([heading, ...above.cells.slice(1)], above);
       joined.push(...withoutFirstCell(row));
     } else joined.push(row);
   }
   return joined;
 }
 
-function wrapsInto(top: Cell, bottom: Cell, onRail: boolean): boolean {
-  if (
-    top.text.length > 24 ||
-    bottom.text.length > 20 ||
-    bottom.mark ||
-    top.mark === 'bullet' ||
-    top.page !== bottom.page
-  )
-    return false;
-  if (
-    bottom.y - top.y > 1.9 * top.size ||
-    styleOf(top) !== styleOf(bottom) ||
-    isCapitals(top.text) !== isCapitals(bottom.text)
-  )
-    return false;
-  const hangs = /(?:&|\band)$/i.test(top.text) || /^(?:&|and\b)/i.test(bottom.text);
-  const completes =
-    /^(?:experience|history|summary|skills)$/i.test(bottom.text) &&
-    (onRail || /^(?:work|professional|employment|career|technical|volunteer|relevant)$/i.test(top.text));
-  return (hangs || completes) && isStandardHeading(`${top.text} ${bottom.text}`);
+/** The words that open a row, if a colon or a change from capitals sets them off and they could head a section. */
+function runInLabelOf(row: Row): string | undefined {
+  const { text, lead, mark } = firstCellOf(row);
+  if (mark) return undefined;
+  const beforeColon = text.includes(':') ? /^[\p{L} &]{5,30}(?=: \S)/u.exec(text)?.[0] : undefined;
+  const label = beforeColon ?? (lead && isCapitals(lead) ? lead : undefined);
+  return label && RUN_IN_NOUN.test(label) && (isCapitals(label) || isSetApart(row)) ? label : undefined;
 }
 
 /** "Skills: Excel, payroll" opens a section on its own line, in a resume with no such heading elsewhere. */
 function splitRunInHeadings(rows: Row[]): Row[] {
-  const opened = lazy(
-    () =>
-      new Set(
-        rows
-          .filter((row) => row.text.length < 40 && isStandardHeading(row.text))
-          .map((row) => sectionKindOf(row.text)),
-      ),
-  );
-  return rows.flatMap((row) => {
-    const cell = row.cells[0] as Cell;
-    const label =
-      /^[\p{L} &]{5,30}(?=: \S)/u.exec(cell.text)?.[0] ?? (isCapitals(cell.lead) ? cell.lead : '');
-    if (
-      !label ||
-      cell.mark ||
-      !/skills|education|experience|summary|objective|profile|certifications/i.test(label)
-    )
-      return row;
-    const kind = isStandardHeading(label) ? sectionKindOf(label) : undefined;
-    if (!kind || opened().has(kind) || (!isCapitals(label) && (row.pitch ?? Infinity) < 1.6 * row.size))
-      return row;
+  const opened = lazy(() => new Set(rows.map(({ text }) => (text.length < 40 ? headingKindOf(text) : null))));
+  const split: Row[] = [];
+  for (const row of rows) {
+    const label = runInLabelOf(row);
+    const kind = label && headingKindOf(label);
+    if (!kind || opened().has(kind)) {
+      split.push(row);
+      continue;
+    }
     opened().add(kind);
-    const rest = { ...cell, text: cell.text.slice(label.length).replace(/^:? */, ''), lead: '' };
-    return [
-      rowOf([{ ...cell, text: label }], row),
-      rowOf([rest, ...row.cells.slice(1)], { ...row, pitch: row.size }),
-    ];
-  });
+    const cell = firstCellOf(row);
+    const rest = revised(cell, { text: cell.text.slice(label.length).replace(/^:? */, ''), lead: '' });
+    split.push(
+      rowOf([revised(cell, { text: label })], row),
+      rowOf([rest, ...row.cells.slice(1)], { edge: row.edge, pitch: row.size }),
+    );
+  }
+  return split;
 }
 
 export function splitSections(flow: Row[]): SectionRows[] {
   const rows = splitRunInHeadings(joinWrappedHeadings(flow));
-  const headings = findHeadings(rows, typesettingOf(rows.flatMap(({ cells }) => cells)));
-  const sections: SectionRows[] = [{ heading: '', rows: [] }];
+  const headings = findHeadings(rows, typesettingOf(cellsIn(rows)));
+  let section: SectionRows = { heading: '', kind: undefined, rows: [] };
+  const sections = [section];
   rows.forEach((row, index) => {
     const heading = headings.get(index);
-    const last = sections.at(-1) as SectionRows;
-    if (!heading) last.rows.push(row);
-    else if (
-      heading.kind === last.kind &&
-      (/\bcont(?:inued|['’]d|\b)/i.test(heading.text) || heading.text === last.heading)
-    )
-      last.rows.push(...withoutFirstCell(row));
-    else sections.push({ heading: heading.text, kind: heading.kind, rows: withoutFirstCell(row) });
+    if (!heading) return void section.rows.push(row);
+    const isResumed =
+      heading.kind === section.kind && (heading.text === section.heading || CONTINUED.test(heading.text));
+    if (isResumed) section.rows.push(...withoutFirstCell(row));
+    else
+      sections.push((section = { heading: heading.text, kind: heading.kind, rows: withoutFirstCell(row) }));
   });
   return sections;
 }

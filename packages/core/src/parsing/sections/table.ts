@@ -1,11 +1,20 @@
 import { mayHoldDate } from '../../resume';
-import { maxBy } from '../arithmetic';
 import { isFieldLabel, LIST_LABEL } from '../entries/labels';
-import type { Cell } from '../layout/cells';
+import { revised, type Cell } from '../layout/cells';
 import { rowOf, rowsOf, type Row } from '../layout/rows';
+import { countOf, maxBy } from '../lists';
 import type { SectionRows } from './split-sections';
 
+const MOST_COLUMNS = 8;
+
 const isDescription = ({ text }: Cell): boolean => LIST_LABEL.test(text) || /^description$/i.test(text);
+
+const namesColumns = ({ cells }: Row): boolean =>
+  cells.length > 1 && cells.length <= MOST_COLUMNS && countOf(cells, ({ text }) => isFieldLabel(text)) > 1;
+
+/** Between their left edges or their centers, whichever are nearer. */
+const distanceAcross = (a: Cell, b: Cell): number =>
+  Math.min(Math.abs(a.x - b.x), Math.abs(a.x + a.right - b.x - b.right) / 2);
 
 /** A record starts with a date, unless that only completes the date above it. */
 function recordsOf(rows: Row[]): Cell[][] {
@@ -20,33 +29,27 @@ function recordsOf(rows: Row[]): Cell[][] {
   return records;
 }
 
-/** Reads a table whose first row names its columns, as one head and its description to each record. */
-export function readTable({ rows }: SectionRows): { rows: Row[]; columns: boolean } | undefined {
-  const [header, ...body] = rows;
-  const names = header?.cells ?? [];
-  if (!header || names.length > 8 || names.filter(({ text }) => isFieldLabel(text)).length < 2)
-    return undefined;
-  const nameOf = (cell: Cell) =>
-    maxBy(
-      names,
-      (name) => -Math.min(Math.abs(name.x - cell.x), Math.abs(name.x + name.right - cell.x - cell.right) / 2),
-    );
+/** A record as one row of labeled fields, then the rows of its description. */
+function readRecord(cells: Cell[], header: Row): Row[] {
+  const names = header.cells;
+  const under = (name: Cell) =>
+    cells.filter((cell) => maxBy(names, (other) => -distanceAcross(other, cell)) === name);
+  const fieldUnder = (name: Cell) => {
+    const own = under(name);
+    const value = own.map(({ text }) => text).join(' ');
+    return own[0]
+      ? revised(own[0], { text: isFieldLabel(name.text) ? `${name.text}: ${value}` : value })
+      : [];
+  };
+  const fields = names.filter((name) => !isDescription(name)).flatMap(fieldUnder);
+  const description = names.filter(isDescription).flatMap((name) => rowsOf(under(name)));
+  return fields.length > 0 ? [rowOf(fields, header), ...description] : description;
+}
 
-  const read = recordsOf(body).flatMap((cells) => {
-    const under = (name: Cell) => cells.filter((cell) => nameOf(cell) === name);
-    const fields = names
-      .filter((name) => !isDescription(name))
-      .flatMap((name) => {
-        const [first] = under(name);
-        const text = under(name)
-          .map((cell) => cell.text)
-          .join(' ');
-        return first ? { ...first, text: isFieldLabel(name.text) ? `${name.text}: ${text}` : text } : [];
-      });
-    return [
-      ...(fields.length > 0 ? [rowOf(fields, header)] : []),
-      ...names.filter(isDescription).flatMap((name) => rowsOf(under(name))),
-    ];
-  });
-  return { rows: read, columns: true };
+/** Reads a table whose first row names its columns, as one head and its description to each record. */
+export function readTable(section: SectionRows): SectionRows | undefined {
+  const header = section.rows[0];
+  if (!header || !namesColumns(header)) return undefined;
+  const rows = recordsOf(section.rows.slice(1)).flatMap((cells) => readRecord(cells, header));
+  return { ...section, rows, inColumns: true };
 }

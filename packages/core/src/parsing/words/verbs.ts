@@ -1,21 +1,22 @@
 import { isPastForm, wordSet } from '../../text';
 import { verbOf } from '../../vocabulary/wording/verb-forms';
-import { capitalizedShare, titleEvidence } from './names';
+import { capitalizedShare } from './letters';
+import { isTitle } from './names';
 
 const ADJECTIVES = wordSet(
   'certified registered licensed united advanced applied embedded allied chartered skilled qualified',
 );
+const OPENING_LENGTH = 40;
 
 /** Whether a line opens as an account of work does: "Managed the …", "Responsible for …". */
 export function opensWithVerb(text: string): boolean {
-  const [, first, next] = /^(\p{L}+),? (\S)/u.exec(text) ?? [];
-  const word = first?.toLowerCase();
+  const word = /^\p{L}+(?=,? \S)/u.exec(text)?.[0].toLowerCase();
+  if (!word) return false;
+  const isPast = word === 'responsible' || isPastForm(word);
+  if (isPast ? ADJECTIVES.has(word) : !verbOf(word)?.forms.includes('base')) return false;
+  const opening = text.slice(0, OPENING_LENGTH);
   // "Registered Nurse" and "United Freight" are names, not sentences.
-  if (!word || !next || capitalizedShare(text.slice(0, 40)) > 0.8) return false;
-  if (word === 'responsible' || isPastForm(word)) return !ADJECTIVES.has(word);
+  if (capitalizedShare(opening) > 0.8) return false;
   // "Design lead" and "Project manager" open with a verb's spelling too.
-  return (
-    verbOf(word)?.forms.includes('base') === true &&
-    titleEvidence(text.slice(0, 40).split(/ at |[,|]/)[0] ?? '') < 1
-  );
+  return isPast || !isTitle(opening.split(/ at |[,|]/)[0] ?? '');
 }

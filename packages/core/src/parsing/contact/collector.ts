@@ -1,0 +1,99 @@
+import type { Contact } from '../../resume';
+import type { Cell } from '../layout/cells';
+import type { Recorder } from '../recorder';
+import { hasWords } from '../words/letters';
+import { namesWork } from '../words/names';
+import { isPlace, isPostalAddress, isTownShaped } from '../words/places';
+import { findEmail, findLink, findPhone } from '../words/reach';
+
+export type Details = Omit<Contact, 'fullName'>;
+
+const LABELS = [
+  'e-?mail(?: address| id)?|mail',
+  '(?:tele|cell |mobile |home )?phone(?: number| no)?|tel|ph|mob(?:ile)?(?: no)?|cell|home|work|contact(?: no)?',
+  'web(?:site)?|linkedin|github|twitter|portfolio|blog',
+  'address|location',
+];
+/** "Email:", "(mobile)", "T:". */
+const LABEL = new RegExp(
+  String.raw`(?<![a-zà-ÿ\d@./])\(?(?:(?:${LABELS.join('|')})(?: ?[:.]|\)|$|(?= ))|[emptw]:)`,
+  'gi',
+);
+const LOOSE_PUNCTUATION = /^[\s,;:/()–—-]+|[\s,;:/(–—-]+$/g;
+
+const bare = (link: string): string => link.replace(/^https?:\/\/(?:www\.)?|^www\.|\/$/g, '');
+
+/** "Whitby, North Yorkshire": no list holds it, but it has the shape. */
+const isUnlistedPlace = (text: string): boolean =>
+  text.includes(',') &&
+  text.split(',').length < 4 &&
+  text.split(', ').every(isTownShaped) &&
+  !namesWork(text);
+
+/** Gathers contact details from the parts of lines that it is given. */
+export class Collector {
+  readonly details: Details = { location: '', phone: '', email: '', links: [] };
+  private locationCell?: Cell;
+
+  constructor(
+    /** The page's hyperlinks that no text has claimed yet. */
+    private hyperlinks: string[],
+    private readonly recorder: Recorder,
+  ) {}
+
+  /** Takes the details out of one part of a line, and returns what is left. */
+  take(part: string, cell: Cell): string {
+    let rest = this.takeLinks(this.takeField('email', part, cell));
+    if (!/\bfax\b/i.test(rest)) rest = this.takeField('phone', rest, cell);
+    if (!rest || this.takeHiddenLink(rest)) return '';
+    const unlabeled = rest.replace(LABEL, '').replace(LOOSE_PUNCTUATION, '');
+    if (!hasWords(unlabeled) || this.takePlace(unlabeled, rest, cell)) return '';
+    return rest === part ? part : unlabeled;
+  }
+
+  /** A second, different address or number stays in the text. */
+  private takeField(field: 'email' | 'phone', text: string, cell: Cell): string {
+    const value = field === 'email' ? findEmail(text) : findPhone(text);
+    if (!value || (this.details[field] && this.details[field] !== value)) return text;
+    this.details[field] = value;
+    this.recorder.note(`contact.${field}`, [cell]);
+    return text.replace(value, '');
+  }
+
+  private takeLinks(text: string): string {
+    let rest = text;
+    for (let link = findLink(rest); link; link = findLink(rest)) {
+      // An address alone does not say that it is a portfolio, and postings ask for one.
+      const label = /\bportfolio: *$/i.exec(rest.slice(0, rest.indexOf(link)))?.[0] ?? '';
+      this.addLink(label + link);
+      rest = rest.replace(label + link, '');
+    }
+    return rest;
+  }
+
+  /** Handles and labels stand for a link whose address only the page's hyperlinks hold. */
+  private takeHiddenLink(text: string): boolean {
+    const word = /^@?([\w.-]{3,})(?: profile)?$/i.exec(text)?.[1]?.toLowerCase();
+    const link = word && this.hyperlinks.find((address) => address.toLowerCase().includes(word));
+    if (link) this.addLink(bare(link));
+    return Boolean(link);
+  }
+
+  private addLink(link: string): void {
+    const isSame = (other: string) => bare(other) === bare(link);
+    if (!this.details.links.some(isSame)) this.details.links.push(link);
+    this.hyperlinks = this.hyperlinks.filter((other) => !isSame(other));
+  }
+
+  /** An address may go on over the next line, but a place farther down is not the user's. */
+  private takePlace(text: string, withLabel: string, cell: Cell): boolean {
+    const last = this.locationCell;
+    if (last && Math.abs(cell.y - last.y) >= 2 * cell.size) return false;
+    const sure = isPostalAddress(text) || isPlace(text) || isUnlistedPlace(text);
+    if (!sure && !/^(?:address|location) ?:/i.test(withLabel)) return false;
+    this.details.location += last ? `, ${text}` : text;
+    if (!last) this.recorder.note('contact.location', [cell], { sure });
+    this.locationCell = cell;
+    return true;
+  }
+}

@@ -1,0 +1,54 @@
+// The ways in which a person's name shares its line with other things.
+import type { Cell } from '../layout/cells';
+import { isHeadingText } from '../words/headings';
+import { namesWork } from '../words/names';
+
+export interface NameLine {
+  /** With any nickname or maiden name, and `plain` without. */
+  text: string;
+  plain: string;
+  /** Letters after the name, such as "RN, BSN". */
+  credentials: string;
+  /** What else the line holds. */
+  rest: string;
+  /** The line without its lead-in and its other name. */
+  line: string;
+}
+
+export const LONGEST_NAME = 50;
+
+const LEAD_IN =
+  /^(?:(?:full )?name ?:|(?:r[ée]sum[ée]|cv|curriculum vitae)(?: of| for| ?[:–—-])|(?:hi|hello),? I['’]?m) */i;
+/** A separator, a bracket, an address, a number, or a comma other than that of "Jr." */
+const NAME_END = /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d)|, (?![JS]r\b|I{2,3}\b)/;
+/** Between the first name and the last: Charles "Chuck" Ames, Mary (Long) Price. */
+const OTHER_NAME = /^(\S+(?: \p{Lu}\.)?)( [("“'‘](?:n[ée]e )?\p{Lu}[\p{L}.]+[)"”'’])(?= \p{Lu})/u;
+const LAST_NICKNAME = /^(\S+ \S+)( ["“]\p{Lu}\p{Ll}+["”])$/u;
+const NAME_SHAPE = /^[\p{L}\p{M}][\p{L}\p{M}.'’,-]*(?: [\p{L}\p{M}.'’,-]+){0,5}$/u;
+const LETTERS_AFTER = /^(?:, (?:\p{Lu}[\p{Lu}.-]{1,8}|\p{Lu}\p{Ll}{1,2}\.?\p{Lu}?\.?))+(?=$| [|•·–—-])/u;
+
+/** "Name: …", "Resume of …". */
+export const announcesName = (text: string): boolean => LEAD_IN.test(text);
+
+export const upToNameEnd = (text: string): string => text.split(NAME_END, 1)[0] ?? '';
+
+/** Reads a cell as a name and what follows it, if it opens with words that could be one. */
+export function readNameLine({ text: whole, lead }: Cell): NameLine | undefined {
+  const announced = whole.replace(LEAD_IN, '');
+  const other = OTHER_NAME.exec(announced) ?? LAST_NICKNAME.exec(announced);
+  const opening = other?.[1] ?? '';
+  const otherName = other?.[2] ?? '';
+  const line = announced.replace(otherName, '');
+  const isSetOffFromTitle = lead.includes(' ') && namesWork(line.slice(lead.length));
+  const name = upToNameEnd(isSetOffFromTitle ? lead : line).replace(/,$/, '');
+  if (name.length < 2 || name.length > LONGEST_NAME || !NAME_SHAPE.test(name) || isHeadingText(name))
+    return undefined;
+
+  const letters = LETTERS_AFTER.exec(line.slice(name.length))?.[0] ?? '';
+  const rest = line.slice(name.length + letters.length).replace(/^[\s|•·,–—-]+/, '');
+  // A name given with its title is given in full form, and stays so.
+  const isFullForm = /^(?:Dr|Prof)\b/i.test(name);
+  const plain = isFullForm ? name + letters : name;
+  const text = plain.startsWith(opening) ? opening + otherName + plain.slice(opening.length) : plain;
+  return { text, plain, credentials: isFullForm ? '' : letters.slice(', '.length), rest, line };
+}

@@ -1,0 +1,58 @@
+// What an entry's head holds besides its names.
+import { rangeOf, type Period } from '../../resume';
+import { periodsOf } from '../words/dates';
+
+const WORKED = String.raw`(?:I )?(?:am |was |have been )?(?:(?:currently|presently) )?(?:work(?:ed|ing)?|employed|serv(?:ed|ing))`;
+const AS_TITLE = String.raw`as (?:an? )?(.{3,60}?)`;
+const AT_ORGANIZATION = String.raw`(?:at|in|with|for) (.{2,80}?)`;
+const DATES_OR_END = String.raw`(?:,? (?:from|since|during|between)\b|[ ,(]*\||\.?$)`;
+const JOB_SENTENCE = new RegExp(
+  `^${WORKED} (?:${AS_TITLE} ${AT_ORGANIZATION}|${AT_ORGANIZATION} ${AS_TITLE})${DATES_OR_END}`,
+  'i',
+);
+
+/** "(2 years 3 months)", at the end of a field. */
+const DURATION =
+  /\(?(?:less than a year|\d{1,2}\+? (?:years?|yrs?)\.?(?:,? (?:and )?\d{1,2} (?:months?|mos?)\.?)?|\d{1,2} (?:months?|mos?)\.?)\)?(?= ?(?:$|[|·•]))/gi;
+/** The terms of a post, or how near a degree is. */
+const CONTRACT =
+  /^\(?(?:\d\d? (?:hours|hrs)(?: per |\/)w\w+|(?:full|part)[- ]?time|contract|temporary|permanent|seasonal|per diem|fixed[- ]term|casual|(?:expected|anticipated|graduat\w+)(?: graduation| date)*)\)?$/i;
+const GRADE = /^(?:cumulative |overall )?(?:c?gpa|grade)\b|^[\d./]+(?: gpa|%)?$/i;
+/** What is left at a piece's ends once its dates are cut out. */
+const LOOSE_MARKS = /^[\s,;:/–—-]+|[\s,;:/(–—-]+$/g;
+const LEFT_OVERS = /^[)\].]+(?: +|$)|^[Ff]rom$| from$|\s*\[$|(?<=\p{Ll}{4}|, \p{Lu}{2}|\.)\.$/gu;
+
+export const DASH = /\s+[-–—]{1,2}\s+|\s*—\s*|(?<=\p{L})\s?–\s?(?=\p{Lu})/u;
+export const hasDash = (text: string): boolean => /[-–—]/.test(text) && DASH.test(text);
+
+/** Reads "Worked as a cook at Fennel", either way round. */
+export function readJobSentence(text: string): { title: string; organization: string } | undefined {
+  const sentence = JOB_SENTENCE.exec(text);
+  if (!sentence) return undefined;
+  return { title: sentence[1] ?? sentence[4] ?? '', organization: sentence[2] ?? sentence[3] ?? '' };
+}
+
+/** Dates as a head gives them, where "Present" may stand alone. */
+export function headPeriodsOf(text: string): readonly Period[] {
+  const periods = periodsOf(text);
+  const alone = periods.length === 0 && /(?<=^|\| )(?:Present|Current)$/.exec(text);
+  return alone ? [rangeOf(alone.index, text.length, null, 'present')] : periods;
+}
+
+export const withoutDuration = (text: string): string =>
+  / [ym][ero]/i.test(text) ? text.replace(DURATION, '') : text;
+
+export const isContract = (text: string): boolean => CONTRACT.test(text);
+export const isGrade = (text: string): boolean => GRADE.test(text);
+
+/** A type of contract or a length of service, and nothing more. */
+export const isAside = (text: string): boolean => isContract(text) || !withoutDuration(text).trim();
+
+export function trimPiece(written: string): string {
+  const text = written.trim();
+  const isClean = /^\w/.test(text) && /\w$/.test(text) && !text.endsWith('rom') && !text.includes(' ,');
+  if (isClean || !text) return text;
+  const trimmed = text.replace(LOOSE_MARKS, '').replace(LEFT_OVERS, '');
+  if (/^\([^()]*\)$/.test(trimmed)) return trimmed.slice(1, -1);
+  return trimmed.replace(/^[\s,;:–—-]+/, '').replace(/ ,/g, ',');
+}

@@ -1,0 +1,45 @@
+export const sum = (values: number[]): number => values.reduce((total, value) => total + value, 0);
+
+/** One term of a sum of evidence. */
+export const when = (sign: unknown, weight: number): number => (sign ? weight : 0);
+
+export const countOf = <T>(items: readonly T[], test: (item: T) => unknown): number =>
+  items.reduce((count, item) => (test(item) ? count + 1 : count), 0);
+
+export function maxBy<T>(items: readonly T[], valueOf: (item: T) => number): T | undefined {
+  let best: T | undefined;
+  let most = -Infinity;
+  for (const item of items) {
+    const value = valueOf(item);
+    if (value > most) {
+      best = item;
+      most = value;
+    }
+  }
+  return best;
+}
+
+/** The whole number that most weight falls on; the earliest in a tie. */
+export function commonest<T>(
+  items: readonly T[],
+  keyOf: (item: T) => number,
+  weightOf: (item: T) => number = () => 1,
+): number | undefined {
+  const tallies = new Map<number, { key: number; weight: number }>();
+  for (const item of items) {
+    const key = keyOf(item);
+    const tally = tallies.get(key);
+    if (tally) tally.weight += weightOf(item);
+    else tallies.set(key, { key, weight: weightOf(item) });
+  }
+  return maxBy([...tallies.values()], ({ weight }) => weight)?.key;
+}
+
+/** As the array method, which engines run several times more slowly. */
+export function flatMap<T, U>(items: readonly T[], expand: (item: T, index: number) => readonly U[]): U[] {
+  const all: U[] = [];
+  items.forEach((item, index) => {
+    for (const each of expand(item, index)) all.push(each);
+  });
+  return all;
+}

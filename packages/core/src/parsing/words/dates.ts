@@ -1,0 +1,19 @@
+import { findPeriods, mayHoldDate, type Period } from '../../resume';
+import { oncePerParse } from '../once-per-parse';
+
+/** In characters: a range of two dates in full, with a word beside it. */
+export const LONGEST_DATE = 45;
+
+const NONE: readonly Period[] = [];
+const readPeriods = oncePerParse((text): readonly Period[] => findPeriods(text));
+
+/** Where the dates of a text are. Their months may be missing, since only the whole document tells 03/04 from 04/03. */
+export const periodsOf = (text: string): readonly Period[] => (mayHoldDate(text) ? readPeriods(text) : NONE);
+
+export const hasDate = (text: string): boolean => periodsOf(text).length > 0;
+export const hasRange = (text: string): boolean => periodsOf(text).some(({ isRange }) => isRange);
+
+export const shareOf = ({ start, end }: Period, text: string): number => (end - start) / text.length;
+
+export const isMostlyDate = (text: string): boolean =>
+  text.length < LONGEST_DATE && periodsOf(text).some((period) => shareOf(period, text) > 1 / 3);

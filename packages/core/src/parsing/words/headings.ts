@@ -1,0 +1,16 @@
+import { standardKindOf, type SectionKind } from '../../resume';
+import { oncePerParse } from '../once-per-parse';
+
+const RUN_TOGETHER =
+  /^([a-z]{4,14})(&?)(experience|history|skills|summary|projects|information|training|(?<=about)me)$/i;
+
+/** What `text` announces if it has the words of a standard heading, else null. */
+export const headingKindOf = oncePerParse((text): SectionKind | null => standardKindOf(text) ?? null);
+
+export const isHeadingText = (text: string): boolean => headingKindOf(text) !== null;
+
+/** Tight letter-spacing can lose the space between words; a heading's vocabulary puts it back. */
+export function respaceHeading(text: string): string {
+  const spaced = !text.includes(' ') && RUN_TOGETHER.exec(text)?.slice(1).filter(Boolean).join(' ');
+  return spaced && isHeadingText(spaced) ? spaced : text;
+}

@@ -1,0 +1,36 @@
+// What the case of its letters says about a text.
+import { isFunctionWord } from '../../text';
+
+export const hasWords = (text: string): boolean => /[\p{L}\p{N}]/u.test(text);
+export const isCapitals = (text: string): boolean => !/\p{Ll}/u.test(text) && /\p{Lu}{2}/u.test(text);
+export const opensInLowerCase = (text: string): boolean => /^\p{Ll}/u.test(text);
+
+/** Opens with a word in lower case, which is not so of "iOS" or an address. */
+export const startsLow = (text: string): boolean => /^\(?\p{Ll}+(?![\p{L}\p{N}]|\.\p{L}|:\/|@)/u.test(text);
+
+export function countWords(text: string): number {
+  let count = 1;
+  for (let space = text.indexOf(' '); space >= 0; space = text.indexOf(' ', space + 1)) count++;
+  return count;
+}
+
+const WORD = /[^ ,;/|()]+/g;
+
+function caseOf(word: string): 'capitalized' | 'lower' | 'neither' {
+  const first = word.charAt(0);
+  if ((first >= 'A' && first <= 'Z') || word !== word.toLowerCase()) return 'capitalized';
+  const hasLetters = (first >= 'a' && first <= 'z') || (!/^\d/.test(word) && word !== word.toUpperCase());
+  return hasLetters && !isFunctionWord(word) ? 'lower' : 'neither';
+}
+
+/** The share of words that have a capital, function words and numbers aside. Names are near 1, sentences near 0. */
+export function capitalizedShare(text: string): number {
+  let capitalized = 0;
+  let lower = 0;
+  for (const word of text.match(WORD) ?? []) {
+    const kind = caseOf(word);
+    if (kind === 'capitalized') capitalized++;
+    else if (kind === 'lower') lower++;
+  }
+  return lower > 0 ? capitalized / (capitalized + lower) : 1;
+}

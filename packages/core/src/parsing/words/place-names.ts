@@ -1,0 +1,48 @@
+import { lazy } from '../../text';
+
+type PlaceKind = 'state' | 'country' | 'city';
+
+const STATES = `alabama, alaska, arizona, arkansas, california, colorado, connecticut, delaware, florida, georgia, hawaii, idaho,
+  illinois, indiana, iowa, kansas, kentucky, louisiana, maine, maryland, massachusetts, michigan, minnesota, mississippi,
+  missouri, montana, nebraska, nevada, new hampshire, new jersey, new mexico, new york, north carolina, north dakota, ohio,
+  oklahoma, oregon, pennsylvania, puerto rico, rhode island, south carolina, south dakota, tennessee, texas, utah, vermont,
+  virginia, washington, west virginia, wisconsin, wyoming, alberta, british columbia, manitoba, nova scotia, ontario, quebec,
+  saskatchewan, new south wales, queensland, victoria, western australia, karnataka, kerala, maharashtra, tamil nadu, telangana,
+  gujarat, punjab`;
+
+const COUNTRIES = `england, scotland, wales, northern ireland, united states, united states of america, united kingdom,
+  afghanistan, albania, algeria, argentina, armenia, australia, austria, azerbaijan, bahrain, bangladesh, belarus, belgium,
+  bolivia, bosnia and herzegovina, botswana, brazil, brasil, bulgaria, cambodia, cameroon, canada, chile, china, colombia,
+  costa rica, croatia, cuba, cyprus, czechia, czech republic, denmark, deutschland, dominican republic, ecuador, egypt,
+  el salvador, españa, estonia, ethiopia, finland, france, germany, ghana, greece, guatemala, haiti, honduras, hong kong,
+  hungary, iceland, india, indonesia, iran, iraq, ireland, israel, italia, italy, jamaica, japan, jordan, kazakhstan, kenya,
+  korea, south korea, kuwait, latvia, lebanon, lithuania, luxembourg, malaysia, malta, mexico, méxico, moldova, morocco, myanmar,
+  nepal, netherlands, the netherlands, new zealand, nicaragua, nigeria, north macedonia, norway, oman, pakistan, panama,
+  paraguay, peru, philippines, poland, portugal, qatar, romania, russia, rwanda, saudi arabia, senegal, serbia, singapore,
+  slovakia, slovenia, south africa, spain, sri lanka, sweden, switzerland, taiwan, tanzania, thailand, tunisia, turkey, türkiye,
+  uganda, ukraine, united arab emirates, uruguay, uzbekistan, venezuela, vietnam, zambia, zimbabwe, state, country`;
+
+/** Cities that people name without a region, and the usual ones whose names run to several words. */
+const CITIES = `new york, new york city, nyc, los angeles, san francisco, san diego, san jose, san antonio, santa clara, santa monica, palo alto,
+  mountain view, menlo park, las vegas, salt lake city, kansas city, oklahoma city, jersey city, new orleans, baton rouge,
+  st louis, st paul, el paso, ann arbor, des moines, grand rapids, long beach, colorado springs, virginia beach, chicago, boston,
+  seattle, austin, denver, atlanta, dallas, houston, miami, philadelphia, phoenix, portland, detroit, minneapolis, nashville,
+  pittsburgh, baltimore, brooklyn, toronto, vancouver, montreal, ottawa, calgary, london, manchester, birmingham, leeds,
+  liverpool, bristol, sheffield, glasgow, edinburgh, cardiff, belfast, dublin, cork, galway, limerick,
+  nottingham, leicester, newcastle, coventry, bradford, southampton, brighton, oxford, cambridge, aberdeen, swansea,
+  paris, lyon, berlin, munich, hamburg,
+  frankfurt, cologne, amsterdam, rotterdam, brussels, zurich, zürich, geneva, vienna, prague, warsaw, budapest, madrid,
+  barcelona, lisbon, porto, rome, milan, athens, istanbul, stockholm, oslo, copenhagen, helsinki, kyiv, moscow, dubai,
+  abu dhabi, doha, riyadh, tel aviv, cairo, lagos, nairobi, accra, cape town, johannesburg, mumbai, delhi, new delhi,
+  bangalore, bengaluru, hyderabad, chennai, pune, kolkata, noida, gurgaon, gurugram, karachi, lahore, dhaka, bangkok,
+  kuala lumpur, jakarta, manila, hanoi, beijing, shanghai, shenzhen, taipei, seoul, tokyo, sydney, melbourne, brisbane,
+  perth, auckland, wellington, mexico city, são paulo, buenos aires, bogotá, santiago, lima, city`;
+
+const namesIn = (list: string) => lazy(() => new Set(list.split(/,\s+/)));
+
+/** In lower case, without periods. One name may be of several kinds. */
+export const PLACE_NAMES: Record<PlaceKind, () => Set<string>> = {
+  state: namesIn(STATES),
+  country: namesIn(COUNTRIES),
+  city: namesIn(CITIES),
+};
