@@ -2,7 +2,7 @@
 import { cpSync } from 'node:fs';
 import { join } from 'node:path';
 import { bundleCommand } from './command-bundle';
-import { ROOT } from './expo';
+import { ROOT } from './paths';
 import { buildWeb, WEB_BUILD } from './web-build';
 
 const DIST = join(ROOT, 'dist');

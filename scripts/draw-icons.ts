@@ -4,7 +4,7 @@ import { writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { darkColors, lightColors } from '../apps/mobile/src/ui/tokens';
 import { findChromium } from './chromium';
-import { APP } from './expo';
+import { APP } from './paths';
 
 const { accent, sheet, ink, outline, rule } = lightColors;
 

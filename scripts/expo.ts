@@ -1,9 +1,6 @@
 import { spawnSync } from 'node:child_process';
 import { createRequire } from 'node:module';
-import { fileURLToPath } from 'node:url';
-
-export const ROOT = fileURLToPath(new URL('..', import.meta.url));
-export const APP = fileURLToPath(new URL('../apps/mobile', import.meta.url));
+import { APP } from './paths';
 
 const EXPO_CLI = createRequire(import.meta.url).resolve('expo/bin/cli');
 

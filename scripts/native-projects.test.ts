@@ -6,8 +6,9 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { afterAll, beforeAll, describe, expect, it } from 'vitest';
 import mobile from '../apps/mobile/package.json';
-import { APP, expo, ROOT } from './expo';
+import { expo } from './expo';
 import { filesIn } from './files';
+import { APP, ROOT } from './paths';
 
 const plist = createRequire(import.meta.url)('@expo/plist').default;
 

@@ -5,8 +5,8 @@ import { parse, registerDynamicLanguage, type SgNode } from '@ast-grep/napi';
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { describe, expect, it } from 'vitest';
-import { APP } from './expo';
 import { filesIn } from './files';
+import { APP } from './paths';
 
 registerDynamicLanguage({ kotlin, swift });
 

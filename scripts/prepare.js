@@ -2,11 +2,11 @@
 // package needs a build. Nothing may be installed yet, so this is plain JavaScript and imports only Node.
 import { spawnSync } from 'node:child_process';
 import { realpathSync } from 'node:fs';
+import { sep } from 'node:path';
 
 const { npm_command: command, npm_config_global: global, INIT_CWD: startedIn = '.' } = process.env;
-const startedHere = `${realpathSync(startedIn)}/`
-  .replaceAll('\\', '/')
-  .startsWith(`${realpathSync('.')}/`.replaceAll('\\', '/'));
+// For a git URL, npm runs this in a clone of its own, far from where it was started.
+const startedHere = (realpathSync(startedIn) + sep).startsWith(realpathSync('.') + sep);
 const makesPackage = !startedHere || global === 'true' || ['pack', 'publish', 'link'].includes(command);
 
 if (makesPackage) {

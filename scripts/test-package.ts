@@ -7,8 +7,8 @@ import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { name, version } from '../package.json';
-import { ROOT } from './expo';
 import { filesIn } from './files';
+import { ROOT } from './paths';
 import { WEB_BUILD } from './web-build';
 
 const folder = mkdtempSync(join(tmpdir(), 'honest-resume-package-'));
