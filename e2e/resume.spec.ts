@@ -124,14 +124,43 @@ test('every bullet without a figure is marked, even one that costs no point', as
   await expect(user.paper().getByRole('img', { name: 'No figure yet' })).toHaveCount(26 + 3);
 });
 
+test('a long resume is drawn whole, and the editor opens at its last role', async ({ user, page }) => {
+  const roles = Array.from({ length: 30 }, (_, index) => [
+    `Stock Clerk, Depot ${index + 1} Inc., Jan ${2015 - index} – Dec ${2015 - index}`,
+    ...['Counted', 'Labeled', 'Shelved', 'Shipped'].map((verb) => `• ${verb} the incoming stock`),
+  ]);
+  await user.pastesResume(RESUME.replace('\nSKILLS', `${roles.flat().join('\n')}\n\nSKILLS`));
+  await expect(paper(page).getByRole('listitem').filter({ hasText: 'incoming stock' })).toHaveCount(120);
+  await paper(page)
+    .getByRole('button', { name: /Depot 30/ })
+    .click();
+  await user.press('Edit');
+  const employer = role(page, 32).getByRole('textbox', { name: 'Employer' });
+  await expect(employer).toBeInViewport();
+  await employer.fill('Harbor Depot');
+  await user.press('Save');
+  await page.reload();
+  await expect(paper(page).getByRole('listitem').filter({ hasText: 'incoming stock' })).toHaveCount(120);
+  await expect(paper(page)).toContainText('Harbor Depot');
+});
+
+test('a line that was emptied goes, however its note is closed', async ({ user, page }) => {
+  await user.pastesResume();
+  await paper(page).getByRole('button', { name: BULLETS.forecasts }).click();
+  await user.type('Edit this line', ' ');
+  await paper(page).getByRole('button', { name: BULLETS.plain }).click();
+  await expect(paper(page).getByRole('listitem')).toHaveCount(Object.keys(BULLETS).length - 1);
+});
+
 test('a graduate with only projects is asked for the job they want', async ({ user }) => {
   await user.pastesResume(RESUME.replace('EXPERIENCE', 'PROJECTS'));
   const before = await user.score();
+  await expect(user.button(/^up to \+35/)).toBeVisible();
   await user.press(/^−35/);
   await user.type('Target title', 'Sales Associate');
   await user.press('Done');
   await expect(user.button('Name the job')).toBeHidden();
-  expect(await user.score()).toBeGreaterThan(before);
+  await expect.poll(() => user.score()).toBeGreaterThan(before);
 });
 
 test('a title that was read as a bullet starts a role, with the bullets under it', async ({ user, page }) => {
@@ -172,7 +201,9 @@ test('typing in the middle of a line keeps the cursor there, and rescores at onc
   await expect(user.field('Edit this line')).toHaveValue(
     'Helped with 14 store-level weekly sales forecasts in Excel',
   );
-  expect(await user.score()).toBeGreaterThan(before);
+  const now = Number((await user.text(/^Score now/).textContent())!.replace('Score now', ''));
+  expect(now).toBeGreaterThan(before);
+  await expect.poll(() => user.score()).toBe(now);
 });
 
 test('"No figure" sets a bullet aside, and it can be asked about again', async ({ user }) => {

@@ -1,18 +1,31 @@
 import { useSuspenseQuery } from '@tanstack/react-query';
 
+export type Engine = typeof import('./engine');
+
+let engine: Engine | undefined;
+
 // The heavy parts load when first needed, so that Home shows without them.
-export const loadEngine = () => import('./engine');
+export const loadEngine = async (): Promise<Engine> => (engine ??= await import('./engine'));
+export const loadLicenses = () => import('./licenses');
 export const loadPictures = () => import('./pictures');
 export const loadReader = () => import('./reader');
 export const loadSentry = () => import('./sentry');
 export const loadWriter = () => import('./writer');
 
-export type Engine = Awaited<ReturnType<typeof loadEngine>>;
-
 /** Parsing, scoring and tailoring. Suspends until they are loaded. */
 export const useEngine = (): Engine =>
-  useSuspenseQuery({ queryKey: ['engine'], queryFn: loadEngine, gcTime: Infinity, structuralSharing: false })
-    .data;
+  useSuspenseQuery({
+    queryKey: ['engine'],
+    queryFn: loadEngine,
+    initialData: engine,
+    gcTime: Infinity,
+    structuralSharing: false,
+  }).data;
 
-/** Starts the load early. If it fails, the screen that needs the engine asks again and says so. */
-export const preloadEngine = (): void => void loadEngine().catch(() => undefined);
+// These start a load early. If it fails, what needs the code asks again and says so.
+const ignore = () => undefined;
+export const preloadEngine = (): void => void loadEngine().catch(ignore);
+export const preloadReader = (): void =>
+  void loadReader()
+    .then((reader) => reader.preloadPdfReader())
+    .catch(ignore);

@@ -1,1 +1,1 @@
-export { readDocument } from '@honest-resume/documents/read';
+export { preloadPdfReader, readDocument } from '@honest-resume/documents/read';

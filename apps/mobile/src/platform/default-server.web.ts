@@ -5,7 +5,8 @@ const PAIRING = 'honest-resume.pairing';
 /** The router drops what follows the `#`, so a pairing link's token is kept for later visits. */
 function keepPairing(address: string): boolean {
   const { hash } = new URL(address);
-  const pairs = hash.startsWith(`#${PAIRING_PARAMETER}=`);
+  // Only a link with a `#` pays for loading the contract's schemas.
+  const pairs = hash !== '' && hash.startsWith(`#${PAIRING_PARAMETER}=`);
   if (pairs) localStorage.setItem(PAIRING, hash);
   return pairs;
 }

@@ -1,12 +1,11 @@
 import { eq } from 'drizzle-orm';
 import { useCallback } from 'react';
 import { drafts } from './schema';
-import { useStored, type Update } from './use-stored';
+import { useStored, type Stored, type Update } from './use-stored';
 
-/** Unfinished input that survives a reload or a kill. Null means no draft. */
-export function useDraft<T>(name: string, resumeId?: string): [T | null, Update<T | null>] {
+export function storedDraft<T>(name: string, resumeId?: string): Stored<{ value: T | null }> {
   const key = resumeId ? `${name}:${resumeId}` : name;
-  const [draft, update] = useStored<{ value: T | null }>({
+  return {
     key: `draft:${key}`,
     read: async (db) => {
       const row = await db.select().from(drafts).where(eq(drafts.key, key)).get();
@@ -19,7 +18,12 @@ export function useDraft<T>(name: string, resumeId?: string): [T | null, Update<
             .insert(drafts)
             .values({ key, resumeId, value })
             .onConflictDoUpdate({ target: drafts.key, set: { value } }),
-  });
+  };
+}
+
+/** Unfinished input that survives a reload or a kill. Null means no draft. */
+export function useDraft<T>(name: string, resumeId?: string): [T | null, Update<T | null>] {
+  const [draft, update] = useStored(storedDraft<T>(name, resumeId));
   const updateValue: Update<T | null> = useCallback(
     (change) => update(({ value }) => ({ value: change(value) })),
     [update],

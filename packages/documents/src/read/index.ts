@@ -1,1 +1,1 @@
-export { readDocument } from './read-document';
+export { preloadPdfReader, readDocument } from './read-document';

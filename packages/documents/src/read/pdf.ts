@@ -89,9 +89,13 @@ async function isHyphenated(pdf: PDFDocumentProxy, pages: Page[]): Promise<boole
   return /TeX|dvipdf|Typst|InDesign|react-pdf/.test(`${Producer} ${Creator}`);
 }
 
-export async function readPdf(bytes: Uint8Array): Promise<SourceDocument> {
+export function loadPdfJs() {
   installPdfShims();
-  const { getDocument } = await import('unpdf/pdfjs');
+  return import('unpdf/pdfjs');
+}
+
+export async function readPdf(bytes: Uint8Array): Promise<SourceDocument> {
+  const { getDocument } = await loadPdfJs();
   // pdf.js takes over the buffer it is given, and the caller still has to store the original.
   const task = getDocument({
     data: new Uint8Array(bytes),

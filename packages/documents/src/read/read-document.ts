@@ -45,3 +45,8 @@ export async function readDocument(bytes: Uint8Array): Promise<SourceDocument> {
   if (bytes.includes(0)) throw fileProblem(UTF_16.test(start) ? 'text-encoding' : 'wrong-type');
   return readText(bytes);
 }
+
+/** Loads what reads a PDF ahead of the file, as while the user is still choosing one. */
+export async function preloadPdfReader(): Promise<void> {
+  await (await import('./pdf')).loadPdfJs();
+}

@@ -11,9 +11,10 @@ import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
 import { countOf } from '@/ui/format';
 import { CheckIcon, DownloadIcon, Undo2Icon } from '@/ui/icons';
-import { Card, Row, Stack } from '@/ui/layout';
+import { Card, Row } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
-import { Heading, Text } from '@/ui/text';
+import { Section } from '@/ui/section';
+import { Text } from '@/ui/text';
 import { track } from '../monitoring/monitor';
 import { backupTools } from './backup-tools';
 
@@ -62,8 +63,7 @@ export function BackupSection() {
   });
 
   return (
-    <Stack>
-      <Heading>Backup</Heading>
+    <Section title="Backup">
       <Card>
         <Text>{WHERE_WORK_LIVES} A backup file keeps them safe, and moves them to another device.</Text>
         <Text variant="small" tone="muted">
@@ -90,6 +90,6 @@ export function BackupSection() {
         <ErrorNotice error={restore.error} />
         {restore.data && <Notice tone="accent" icon={CheckIcon} message={describe(restore.data)} />}
       </Card>
-    </Stack>
+    </Section>
   );
 }

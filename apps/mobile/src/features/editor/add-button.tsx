@@ -1,13 +1,12 @@
+import { memo } from 'react';
 import { Button } from '@/ui/button';
 import { PlusIcon } from '@/ui/icons';
 import type { Updater } from './editable-list';
 import { useEditorTools } from './editor-context';
-import { firstFieldOf } from './new-items';
-
-type Item = Parameters<typeof firstFieldOf>[0];
+import { firstFieldOf, type EditableItem } from './field-keys';
 
 /** Adds an item to the end of a list, and puts the cursor in it. */
-export function useAdd<T extends Item>(update: Updater<T[]>): (item: T) => void {
+export function useAdd<T extends EditableItem>(update: Updater<T[]>): (item: T) => void {
   const { goToField } = useEditorTools();
   return (item) => {
     update((items) => [...items, item]);
@@ -21,7 +20,7 @@ interface AddButtonProps<T> {
   update: Updater<T[]>;
 }
 
-export function AddButton<T extends Item>({ noun, create, update }: AddButtonProps<T>) {
+function PlainAddButton<T extends EditableItem>({ noun, create, update }: AddButtonProps<T>) {
   const add = useAdd(update);
   return (
     <Button
@@ -33,3 +32,5 @@ export function AddButton<T extends Item>({ noun, create, update }: AddButtonPro
     />
   );
 }
+
+export const AddButton = memo(PlainAddButton) as typeof PlainAddButton;

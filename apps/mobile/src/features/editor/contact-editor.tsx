@@ -4,6 +4,7 @@ import { Card, Stack } from '@/ui/layout';
 import { Heading } from '@/ui/text';
 import { Cutouts } from '../photos/cutouts';
 import { useEditorTools } from './editor-context';
+import { keyOfField } from './field-keys';
 import { ResumeField } from './resume-field';
 
 interface ContactEditorProps {
@@ -17,7 +18,7 @@ export function ContactEditor({ contact, headline, onContact, onHeadline }: Cont
   const { cutoutsOf } = useEditorTools();
   const bind = (field: Exclude<keyof Contact, 'links'>) => ({
     value: contact[field],
-    fieldKey: `contact.${field}`,
+    fieldKey: keyOfField('contact', field),
     onChangeText: (typed: string) => onContact({ ...contact, [field]: typed }),
   });
   return (

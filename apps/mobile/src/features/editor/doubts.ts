@@ -1,17 +1,15 @@
-import { HEADLINE_ID, type Line, type Resume } from '@honest-resume/core/resume';
 import type { ParseReview } from '@/storage/schema';
 
-// A field's key is its line's id, or `<owner>.<field>`.
+const UNSURE = 'Please check this. We were not sure of it.';
+const UNPLACED = 'We could not place this line. Move it, keep it here or delete it.';
 
-/** What Review Parse asks the user to check, by key. */
+/** Why the user should check a field, by its key. */
 export function doubtsOf(review: ParseReview | null): Map<string, string> {
-  const unsure = Object.entries(review?.sources ?? {}).filter(([, { sure }]) => !sure);
-  return new Map([
-    ...unsure.map(([key]) => [key, 'Please check this. We were not sure of it.'] as const),
-    ...(review?.unplacedIds ?? []).map(
-      (id) => [id, 'We could not place this line. Move it, keep it here or delete it.'] as const,
-    ),
-  ]);
+  const doubts = new Map<string, string>();
+  if (!review) return doubts;
+  for (const [key, { sure }] of Object.entries(review.sources)) if (!sure) doubts.set(key, UNSURE);
+  for (const id of review.unplacedIds) doubts.set(id, UNPLACED);
+  return doubts;
 }
 
 /** The review once the user has corrected or confirmed a field. */
@@ -23,22 +21,3 @@ export function withoutDoubt(review: ParseReview, key: string): ParseReview {
     unplacedIds: review.unplacedIds.filter((id) => id !== key),
   };
 }
-
-const ENTRY_FIELDS = ['title', 'organization', 'location', 'startDate', 'endDate'];
-const idsOf = (lines: Line[]) => lines.map(({ id }) => id);
-
-/** The keys of the fields that can be in doubt, from the top of the editor down. */
-export const fieldKeysOf = ({ sections }: Resume): string[] => [
-  'contact.fullName',
-  HEADLINE_ID,
-  'contact.email',
-  'contact.phone',
-  'contact.location',
-  ...sections.flatMap(({ lines, entries }) => [
-    ...idsOf(lines),
-    ...entries.flatMap(({ id, bullets }) => [
-      ...ENTRY_FIELDS.map((field) => `${id}.${field}`),
-      ...idsOf(bullets),
-    ]),
-  ]),
-];

@@ -1,15 +1,12 @@
 import { createContext, use } from 'react';
 import type { Cutout } from '../photos/use-cutouts';
 
+/** Every row of the editor uses these, so they stay the same while it is open. */
 export interface EditorTools {
-  /** Why the user should check a line's id or a `<owner>.<field>`, if they should. */
-  doubtAbout: (key: string) => string | undefined;
   /** The user corrected or confirmed the field. */
   settle: (key: string) => void;
   /** Focuses a field, even one that is only about to appear. */
   goToField: (key: string) => void;
-  /** A new object at every jump. */
-  wanted: { key: string } | undefined;
   /** After text recognition, the field's figures as they were printed. */
   cutoutsOf: (key: string) => Cutout[] | undefined;
   /** The place that the editor was opened to show. */
@@ -21,7 +18,17 @@ export interface EditorTools {
   askWhereToMove: (lineId: string) => void;
 }
 
+/** The fields that the user is pointed to. */
+export interface Attention {
+  /** Why the user should check a field, by its key. */
+  doubts: ReadonlyMap<string, string>;
+  /** A new object at every jump. */
+  wanted: { key: string } | undefined;
+}
+
 export const EditorContext = createContext<EditorTools | null>(null);
+
+export const AttentionContext = createContext<Attention>({ doubts: new Map(), wanted: undefined });
 
 export function useEditorTools(): EditorTools {
   const tools = use(EditorContext);

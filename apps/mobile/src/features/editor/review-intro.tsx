@@ -1,28 +1,30 @@
 import { bulletsOf, entriesOf, rolesOf } from '@honest-resume/core/resume';
 import { router } from 'expo-router';
+import { use } from 'react';
 import type { SavedResume } from '@/storage/resumes';
 import type { ParseReview } from '@/storage/schema';
 import { Button } from '@/ui/button';
 import { countOf } from '@/ui/format';
 import { FileTextIcon } from '@/ui/icons';
 import { Notice } from '@/ui/notice';
-import { doubtsOf, fieldKeysOf } from './doubts';
+import { AttentionContext } from './editor-context';
+import { fieldKeysOf } from './field-keys';
 
 export function ReviewIntro({ saved: { id, content }, review }: { saved: SavedResume; review: ParseReview }) {
+  const { doubts } = use(AttentionContext);
   if (Object.keys(review.sources).length === 0) {
     return <Notice message="Fill in what applies to you. Projects and volunteering count as work too." />;
   }
   const roles = rolesOf(content).length;
   const projects = entriesOf(content, 'projects').length;
   const entries = roles === 0 && projects > 0 ? countOf(projects, 'project') : countOf(roles, 'role');
-  const unsure = doubtsOf(review);
-  const doubts = fieldKeysOf(content).filter((key) => unsure.has(key)).length;
+  const toCheck = fieldKeysOf(content).filter((key) => doubts.has(key)).length;
   return (
     <Notice
       title={`We read ${entries} and ${countOf(bulletsOf(content).length, 'bullet')}`}
       message={
-        doubts
-          ? `We marked ${countOf(doubts, 'thing')} for you to check. Fix anything that is wrong, then save.`
+        toCheck
+          ? `We marked ${countOf(toCheck, 'thing')} for you to check. Fix anything that is wrong, then save.`
           : 'Fix anything that is wrong, then save to see your score.'
       }
     >

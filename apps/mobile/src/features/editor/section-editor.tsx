@@ -8,7 +8,7 @@ import { EditableList, useMemberUpdater, type ItemProps } from './editable-list'
 import { useEditorTools } from './editor-context';
 import { EntryEditor } from './entry-editor';
 import { LinesEditor } from './lines-editor';
-import { ENTRY_WORDS, newEntry, newLine, newSkillGroup, OTHER_ENTRY_WORDS } from './new-items';
+import { entryWordsOf, isMadeOfEntries, newEntry, newLine, newSkillGroup } from './new-items';
 import { SkillGroupEditor } from './skill-group-editor';
 
 export function SectionEditor({ item: section, update, head }: ItemProps<Section, null>) {
@@ -17,8 +17,8 @@ export function SectionEditor({ item: section, update, head }: ItemProps<Section
   const updateLines = useMemberUpdater(update, 'lines');
   const updateGroups = useMemberUpdater(update, 'skillGroups');
   const updateEntries = useMemberUpdater(update, 'entries');
-  const { noun } = ENTRY_WORDS[kind] ?? OTHER_ENTRY_WORDS;
-  const takesEntries = kind in ENTRY_WORDS || entries.length > 0;
+  const { noun } = entryWordsOf(kind);
+  const takesEntries = isMadeOfEntries(kind) || entries.length > 0;
   const takesSkills = kind === 'skills' || skillGroups.length > 0;
   const takesLines = lines.length > 0 || !(takesEntries || takesSkills);
 

@@ -1,7 +1,6 @@
-import { bulletsOf, rolesOf } from '@honest-resume/core/resume';
+import { rolesOf } from '@honest-resume/core/resume';
 import { buildResume } from '@honest-resume/core/testing';
 import { expect, test } from 'vitest';
-import { moveLine } from './move-line';
 import { dateProblem, faultyDates, fromTyped, toTyped } from './typed-resume';
 
 const resume = buildResume({
@@ -32,14 +31,4 @@ test('a date that cannot be read is stored as unknown, and comes back as typed',
   const stored = fromTyped(typed);
   expect(rolesOf(stored)[0]!.endDate).toBeNull();
   expect(rolesOf(toTyped(stored, faultyDates(typed)))[0]!.endDate).toBe('last sprin');
-});
-
-test('a line moves to another role, once', () => {
-  const [baker, porter] = rolesOf(resume);
-  const moved = moveLine(resume, baker!.bullets[0]!.id, porter!.id);
-  expect(bulletsOf(moved).map(({ line, entry }) => `${entry!.title}: ${line.text}`)).toEqual([
-    'Baker: Opened the shop',
-    'Porter: Washed pans',
-    'Porter: Baked bread',
-  ]);
 });

@@ -1,11 +1,12 @@
 import { formatDate, mapLineLists, parseDate, type Entry, type Resume } from '@honest-resume/core/resume';
+import { keyOfField } from './field-keys';
 
 // While the editor is open, a resume's dates are text as typed, and it may hold blank items.
 
 const DATE_FIELDS = ['startDate', 'endDate'] as const;
 export type DateField = (typeof DATE_FIELDS)[number];
 
-/** Dates that the user typed and we cannot read yet, by `<entry id>.<field>`. */
+/** Dates that the user typed and we cannot read yet, by their fields' keys. */
 export type UnreadDates = Record<string, string>;
 
 function mapDates(resume: Resume, change: (entry: Entry, field: DateField) => string | null): Resume {
@@ -21,16 +22,16 @@ function mapDates(resume: Resume, change: (entry: Entry, field: DateField) => st
 }
 
 export const toTyped = (resume: Resume, unread: UnreadDates): Resume =>
-  mapDates(resume, (entry, field) => unread[`${entry.id}.${field}`] ?? formatDate(entry[field]));
+  mapDates(resume, (entry, field) => unread[keyOfField(entry.id, field)] ?? formatDate(entry[field]));
 
-export function dateProblem(entry: Entry, field: DateField): string | undefined {
+export function dateProblem(entry: Pick<Entry, DateField>, field: DateField): string | undefined {
   const date = parseDate(entry[field] ?? '');
   if (date === undefined) return 'Write it like “Mar 2021”, “2021” or “Present”.';
   if (field === 'startDate') return date === 'present' ? 'Give the year, or leave it empty.' : undefined;
   const start = parseDate(entry.startDate ?? '');
-  return date && start && start !== 'present' && date < start.slice(0, date.length)
-    ? 'This is before the start.'
-    : undefined;
+  if (!date || !start || start === 'present') return undefined;
+  // An end given as a year is compared with the start's year alone.
+  return date < start.slice(0, date.length) ? 'This is before the start.' : undefined;
 }
 
 export const faultyDates = (typed: Resume): UnreadDates =>
@@ -39,7 +40,7 @@ export const faultyDates = (typed: Resume): UnreadDates =>
       .flatMap((section) => section.entries)
       .flatMap((entry) =>
         DATE_FIELDS.filter((field) => dateProblem(entry, field)).map((field) => [
-          `${entry.id}.${field}`,
+          keyOfField(entry.id, field),
           entry[field] ?? '',
         ]),
       ),

@@ -6,8 +6,9 @@ import { useCutouts } from '../photos/use-cutouts';
 import { doubtsOf, withoutDoubt } from './doubts';
 import type { Updater } from './editable-list';
 import type { EditorTools } from './editor-context';
+import { firstFieldOf } from './field-keys';
 import { moveLine } from './move-line';
-import { firstFieldOf, newEntry } from './new-items';
+import { newEntry } from './new-items';
 import { splitEntry } from './split-entry';
 import type { ResumeForm } from './use-resume-form';
 
@@ -28,14 +29,11 @@ export function useEditing(resume: SavedResumeHandle, form: ResumeForm) {
     },
     [form],
   );
-  const tools: EditorTools = useMemo(() => {
-    const doubts = doubtsOf(review);
-    return {
+  const tools: EditorTools = useMemo(
+    () => ({
       shownId,
-      doubtAbout: (key) => doubts.get(key),
       settle: (key) => setReview((old) => old && withoutDoubt(old, key)),
       goToField: (key) => setWanted({ key }),
-      wanted,
       cutoutsOf: (key) => cutouts?.get(key),
       withUndo(remove) {
         const { sections } = form.state.values;
@@ -49,8 +47,10 @@ export function useEditing(resume: SavedResumeHandle, form: ResumeForm) {
         setWanted({ key: firstFieldOf(entry) });
       },
       askWhereToMove: setMovingId,
-    };
-  }, [cutouts, form, review, shownId, updateSections, wanted]);
+    }),
+    [cutouts, form, shownId, updateSections],
+  );
+  const attention = useMemo(() => ({ doubts: doubtsOf(review), wanted }), [review, wanted]);
 
   const storeReview = useEffectEvent(() => {
     if (review !== resume.saved.review) void resume.update((old) => ({ ...old, review }));
@@ -60,6 +60,7 @@ export function useEditing(resume: SavedResumeHandle, form: ResumeForm) {
   return {
     review,
     tools,
+    attention,
     updateSections,
     undoDelete: beforeDelete && (() => updateSections(() => beforeDelete)),
     moving: movingId && {

@@ -1,18 +1,26 @@
 import type { Resume } from '@honest-resume/core/resume';
 import { useForm } from '@tanstack/react-form';
 import { useState } from 'react';
-import { useDraft } from '@/storage/use-draft';
-import type { SavedResumeHandle } from '@/storage/use-saved-resume';
+import { storedDraft, useDraft } from '@/storage/use-draft';
+import { storedResume, type SavedResumeHandle } from '@/storage/use-saved-resume';
+import { usePrefetchStored } from '@/storage/use-stored';
 import { newSection } from './new-items';
 import { faultyDates, fromTyped, toTyped, type UnreadDates } from './typed-resume';
 
 const STARTER_SECTIONS = ['experience', 'education', 'skills'] as const;
+const UNREAD_DATES = 'dates';
 
 export type ResumeForm = ReturnType<typeof useResumeForm>;
 
+/** Returns a way to read all that the form needs, so that the editor opens with no spinner. */
+export function usePrefetchForm(): (resumeId: string) => Promise<unknown> {
+  const prefetch = usePrefetchStored();
+  return (id) => Promise.all([prefetch(storedResume(id)), prefetch(storedDraft(UNREAD_DATES, id))]);
+}
+
 /** The editor's form. Every change is stored as it is made, so there is nothing to lose. */
 export function useResumeForm({ saved, edit }: SavedResumeHandle, onSubmit: () => Promise<void>) {
-  const [unreadDates, updateUnreadDates] = useDraft<UnreadDates>('dates', saved.id);
+  const [unreadDates, updateUnreadDates] = useDraft<UnreadDates>(UNREAD_DATES, saved.id);
   const [defaultValues] = useState<Resume>(() => {
     const typed = toTyped(saved.content, unreadDates ?? {});
     return typed.sections.length ? typed : { ...typed, sections: STARTER_SECTIONS.map(newSection) };
@@ -23,7 +31,9 @@ export function useResumeForm({ saved, edit }: SavedResumeHandle, onSubmit: () =
     listeners: {
       onChange({ formApi: { state } }) {
         void edit(() => fromTyped(state.values));
-        void updateUnreadDates(() => faultyDates(state.values));
+        const faulty = faultyDates(state.values);
+        const unread = Object.keys(faulty).length > 0 ? faulty : null;
+        if (unread || unreadDates) void updateUnreadDates(() => unread);
       },
     },
     validators: {

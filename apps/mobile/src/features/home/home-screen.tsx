@@ -1,6 +1,6 @@
 import { useMutation } from '@tanstack/react-query';
 import { router } from 'expo-router';
-import { useDeferredValue } from 'react';
+import { memo } from 'react';
 import { listResumes, setDeleted, type ResumeSummary } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import { useStoredList } from '@/storage/use-stored';
@@ -15,6 +15,7 @@ import { ScoreRing } from '@/ui/score-ring';
 import { APP_NAME, Screen } from '@/ui/screen';
 import { Heading } from '@/ui/text';
 import { useIsWide } from '@/ui/theme';
+import { useGradually } from '@/ui/use-gradually';
 import { ImportOptions } from '../import/import-options';
 import { Specimen } from './specimen';
 import { Welcome } from './welcome';
@@ -26,8 +27,7 @@ export function HomeScreen() {
   const [all, reload] = useStoredList('resumes', listResumes);
   const undoDelete = useMutation({ mutationFn: (id: string) => setDeleted(db, id, null), onSuccess: reload });
   const resumes = all.filter(({ deletedAt }) => !deletedAt);
-  // The cards below the fold are drawn just after Home shows.
-  const shown = useDeferredValue(Infinity, SCREENFUL);
+  const drawn = useGradually(resumes, SCREENFUL);
   const deleted = all.filter(({ deletedAt }) => deletedAt);
   const wide = useIsWide();
 
@@ -65,7 +65,7 @@ export function HomeScreen() {
         <>
           <Stack gap="sm">
             <Heading variant="subtitle">Your resumes</Heading>
-            {resumes.slice(0, shown).map((resume) => (
+            {drawn.map((resume) => (
               <ResumeCard key={resume.id} resume={resume} />
             ))}
           </Stack>
@@ -89,7 +89,8 @@ const AddAnother = () => (
   </Stack>
 );
 
-function ResumeCard({ resume: { id, name, lastScore, updatedAt, unreviewed } }: { resume: ResumeSummary }) {
+const ResumeCard = memo(function ResumeCard({ resume }: { resume: ResumeSummary }) {
+  const { id, name, lastScore, updatedAt, unreviewed } = resume;
   return (
     <ListRow
       card
@@ -99,4 +100,4 @@ function ResumeCard({ resume: { id, name, lastScore, updatedAt, unreviewed } }: 
       onPress={() => router.push(unreviewed ? `/resume/${id}/edit` : `/resume/${id}`)}
     />
   );
-}
+});

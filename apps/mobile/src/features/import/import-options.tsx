@@ -2,7 +2,7 @@ import type { SourceDocument } from '@honest-resume/core/pages';
 import { useMutation } from '@tanstack/react-query';
 import { router, type Href } from 'expo-router';
 import { useState } from 'react';
-import { loadEngine, preloadEngine } from '@/on-demand';
+import { loadEngine } from '@/on-demand';
 import type { SourceFile } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import { Button } from '@/ui/button';
@@ -16,7 +16,7 @@ import { ScanOffer, type Scan } from '../photos/scan-offer';
 import { SAMPLE_NAME, SAMPLE_RESUME } from '../sample/sample';
 import { BLANK_RESUME } from './blank-resume';
 import { pickResumeFile } from './pick-resume-file';
-import { useAddResume } from './use-add-resume';
+import { useAddResume, type Imported } from './use-add-resume';
 
 /** `replace` where the options are a screen of their own, so that Back from the resume leads Home. */
 export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }) {
@@ -25,14 +25,17 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
   const [scan, setScan] = useState<Scan>();
   const go = (href: Href) => router[navigation](href);
 
+  async function review(imported: Imported) {
+    go(`/resume/${await addResume(imported)}/edit`);
+  }
+
   async function importText(file: SourceFile, document: Exclude<SourceDocument, { kind: 'image' }>) {
     const parsed = (await loadEngine()).parseDocument(document);
     const rawText = 'text' in document ? document.text : undefined;
-    go(`/resume/${await addResume({ kind: document.kind, parsed, rawText, files: [file] })}/edit`);
+    await review({ kind: document.kind, parsed, rawText, files: [file] });
   }
 
   async function importFile() {
-    preloadEngine();
     const picked = await pickResumeFile();
     if (!picked) return;
     const { file, document } = picked;
@@ -45,18 +48,14 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
 
   async function openSample() {
     const parsed = (await loadEngine()).parsePasted(SAMPLE_RESUME);
-    go(
-      `/resume/${await addResume({ kind: 'paste', parsed, rawText: SAMPLE_RESUME, finishedAs: SAMPLE_NAME })}`,
-    );
+    const id = await addResume({ kind: 'paste', parsed, rawText: SAMPLE_RESUME, finishedAs: SAMPLE_NAME });
+    go(`/resume/${id}`);
   }
-  async function startBlank() {
-    go(`/resume/${await addResume({ kind: 'blank', parsed: BLANK_RESUME })}/edit`);
-  }
-  const {
-    mutate: run,
-    isPending,
-    error,
-  } = useMutation({ mutationFn: (work: () => Promise<void>) => work() });
+
+  const startBlank = () => review({ kind: 'blank', parsed: BLANK_RESUME });
+
+  const work = useMutation({ mutationFn: (step: () => Promise<void>) => step() });
+  const { mutate: run, isPending, error } = work;
 
   return (
     <Stack gap="sm">

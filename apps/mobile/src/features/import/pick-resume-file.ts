@@ -1,5 +1,5 @@
 import { FILE_LIMITS, type SourceDocument } from '@honest-resume/core/pages';
-import { loadReader } from '@/on-demand';
+import { loadReader, preloadEngine, preloadReader } from '@/on-demand';
 import { pickFile } from '@/platform/pick-file';
 import type { SourceFile } from '@/storage/resumes';
 
@@ -19,10 +19,10 @@ export interface PickedResume {
 
 /** Undefined if the user closed the picker. */
 export async function pickResumeFile(): Promise<PickedResume | undefined> {
-  // The reader loads while the user is choosing.
-  const [file, { readDocument }] = await Promise.all([
-    pickFile(RESUME_TYPES, FILE_LIMITS.bytes),
-    loadReader(),
-  ]);
-  return file && { file, document: await readDocument(file.bytes) };
+  const picking = pickFile(RESUME_TYPES, FILE_LIMITS.bytes);
+  // What reads the file loads while the user is choosing it.
+  preloadReader();
+  preloadEngine();
+  const file = await picking;
+  return file && { file, document: await (await loadReader()).readDocument(file.bytes) };
 }

@@ -4,7 +4,9 @@ import type { Clippings } from '@honest-resume/core/recognition';
 import { newId } from '@/platform/new-id';
 import { createResume, type Source, type SourceFile } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
+import { usePrefetchForm } from '../editor/use-resume-form';
 import { track } from '../monitoring/monitor';
+import { defaultNameOf } from '../resume/resume-name';
 
 export interface Imported {
   kind: Source['kind'];
@@ -21,12 +23,13 @@ export interface Imported {
 /** Stores an import with its original, and returns its id. From here on a reload loses nothing. */
 export function useAddResume(): (imported: Imported) => Promise<string> {
   const { db } = useStorage();
+  const prefetchForm = usePrefetchForm();
   return async ({ kind, parsed, rawText, files = [], clippings, finishedAs }) => {
     const { resume, layout, readingOrder, sources, unplacedIds } = parsed;
     const id = newId();
     await createResume(db, {
       id,
-      name: finishedAs ?? (resume.contact.fullName || 'My resume'),
+      name: finishedAs ?? defaultNameOf(resume),
       content: resume,
       review: finishedAs ? null : { sources, unplacedIds, clippings },
       createdAt: Date.now(),
@@ -39,6 +42,7 @@ export function useAddResume(): (imported: Imported) => Promise<string> {
       );
     });
     track('imported');
+    await prefetchForm(id);
     return id;
   };
 }

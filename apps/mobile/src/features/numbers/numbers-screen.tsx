@@ -1,25 +1,25 @@
 import { bulletsOf, splitParagraph, updateLine, type Resume } from '@honest-resume/core/resume';
+import type { Score } from '@honest-resume/core/scoring';
 import { useLocalSearchParams } from 'expo-router';
 import { useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { Bar } from '@/ui/bar';
 import { Button } from '@/ui/button';
-import { CheckIcon, ScissorsIcon, Undo2Icon } from '@/ui/icons';
+import { CheckIcon, ScissorsIcon } from '@/ui/icons';
 import { Card, Row, Stack } from '@/ui/layout';
-import { ListRow } from '@/ui/list-row';
 import { Notice } from '@/ui/notice';
 import { ScrollHere } from '@/ui/pane';
-import { Quote } from '@/ui/quote';
 import { goBack, Screen } from '@/ui/screen';
-import { Heading, Text } from '@/ui/text';
+import { Text } from '@/ui/text';
 import { showToast } from '@/ui/toast';
 import { space } from '@/ui/tokens';
 import { useOwnScore } from '../resume/use-own-score';
 import { useRouteResume } from '../resume/use-route-resume';
 import { NumberForm } from './number-form';
+import { LaterPrompts, SetAside } from './other-bullets';
 
 export function NumbersScreen() {
-  const { numberPrompts, PART_NAMES, PART_WEIGHTS } = useEngine();
+  const { numberPrompts } = useEngine();
   const resume = useRouteResume();
   const { id, content } = resume.saved;
   const { score } = useOwnScore(resume);
@@ -28,8 +28,6 @@ export function NumbersScreen() {
   const bullets = bulletsOf(content).map(({ line }) => line);
   const prompts = numberPrompts(content);
   const prompt = prompts.find(({ lineId }) => lineId === chosenId) ?? prompts[0];
-  const later = prompts.filter((other) => other !== prompt);
-  const setAside = bullets.filter((bullet) => bullet.declinedFigure);
   const change = (edit: (resume: Resume) => Resume) =>
     void resume.edit(edit).then((saved) => saved && showToast('Saved'));
   const leave = () => goBack(`/resume/${id}`);
@@ -43,22 +41,7 @@ export function NumbersScreen() {
       }
       footer={!prompt && <Button kind="primary" label="Done" onPress={leave} />}
     >
-      <Stack gap="xs" aria-live="polite">
-        <Row spread wrap>
-          <Text variant="label">
-            {PART_NAMES.quantification} {score.parts.quantification} of {PART_WEIGHTS.quantification}
-          </Text>
-          <Text variant="label">Score now {score.total}</Text>
-        </Row>
-        <Bar
-          label={PART_NAMES.quantification}
-          value={score.parts.quantification}
-          max={PART_WEIGHTS.quantification}
-        />
-        <Text variant="small" tone="muted">
-          {score.notes.quantification}
-        </Text>
-      </Stack>
+      <Progress score={score} />
       {prompt ? (
         <Card key={`${prompt.lineId} ${prompt.text}`}>
           <ScrollHere />
@@ -90,39 +73,32 @@ export function NumbersScreen() {
           }
         />
       )}
-      {later.length > 0 && (
-        <Stack gap="sm">
-          <Heading>Also without a figure</Heading>
-          <Text tone="muted">
-            The most promising come first. Use only figures that you could explain in an interview.
-          </Text>
-          {later.map(({ lineId, sentence, question }) => (
-            <ListRow
-              key={lineId}
-              card
-              title={question}
-              detail={sentence}
-              onPress={() => setChosenId(lineId)}
-            />
-          ))}
-        </Stack>
-      )}
-      {setAside.length > 0 && (
-        <Stack gap="sm">
-          <Heading>Set aside</Heading>
-          {setAside.map((bullet) => (
-            <Card key={bullet.id} gap="xs">
-              <Quote>{bullet.text}</Quote>
-              <Button
-                kind="quiet"
-                icon={Undo2Icon}
-                label="Ask me again"
-                onPress={() => change((old) => updateLine(old, bullet.id, { declinedFigure: undefined }))}
-              />
-            </Card>
-          ))}
-        </Stack>
-      )}
+      <LaterPrompts prompts={prompts.filter((other) => other !== prompt)} onChoose={setChosenId} />
+      <SetAside
+        bullets={bullets.filter(({ declinedFigure }) => declinedFigure)}
+        onAskAgain={(lineId) => change((old) => updateLine(old, lineId, { declinedFigure: undefined }))}
+      />
     </Screen>
+  );
+}
+
+function Progress({ score }: { score: Score }) {
+  const { PART_NAMES, PART_WEIGHTS } = useEngine();
+  const name = PART_NAMES.quantification;
+  const points = score.parts.quantification;
+  const weight = PART_WEIGHTS.quantification;
+  return (
+    <Stack gap="xs" aria-live="polite">
+      <Row spread wrap>
+        <Text variant="label">
+          {name} {points} of {weight}
+        </Text>
+        <Text variant="label">Score now {score.total}</Text>
+      </Row>
+      <Bar label={name} value={points} max={weight} />
+      <Text variant="small" tone="muted">
+        {score.notes.quantification}
+      </Text>
+    </Stack>
   );
 }

@@ -4,13 +4,14 @@ import type { ApplicationSummary } from '@/storage/applications';
 import { IconButton } from '@/ui/button';
 import { formatDay } from '@/ui/format';
 import { TrashIcon } from '@/ui/icons';
-import { Row, Stack } from '@/ui/layout';
+import { cardStyle, Row, Stack } from '@/ui/layout';
 import { ScoreRing } from '@/ui/score-ring';
+import { Statement } from '@/ui/statement';
 import { Tag } from '@/ui/tag';
 import { Tappable } from '@/ui/tappable';
 import { Text } from '@/ui/text';
 import { makeStyles } from '@/ui/theme';
-import { radius, space } from '@/ui/tokens';
+import { space } from '@/ui/tokens';
 import { headlineOf, standingOf } from './wording';
 
 interface PostingRowProps {
@@ -19,11 +20,15 @@ interface PostingRowProps {
   onDelete: (application: ApplicationSummary) => void;
 }
 
+function toneOf({ status, stage }: ApplicationSummary) {
+  if (status !== 'done') return 'attention';
+  return stage === 'saved' || stage === 'closed' ? 'muted' : 'accent';
+}
+
 export const PostingRow = memo(function PostingRow({ application, showResume, onDelete }: PostingRowProps) {
   const styles = useStyles();
-  const { id, resumeId, resumeName, company, createdAt, status, stage, note, scoreAfter } = application;
+  const { id, resumeId, resumeName, company, createdAt, status, note, scoreAfter } = application;
   const done = status === 'done';
-  const underWay = stage !== 'saved' && stage !== 'closed';
   const subtitle = [company, showResume && resumeName].filter(Boolean).join(' · ');
   return (
     <Row gap="none" align="flex-start" style={styles.card}>
@@ -33,24 +38,14 @@ export const PostingRow = memo(function PostingRow({ application, showResume, on
       >
         <ScoreRing score={scoreAfter} size={48} />
         <Stack gap="xs" grow>
-          <Stack gap="none">
-            <Text variant="strong">{headlineOf(application)}</Text>
-            {!!subtitle && (
-              <Text variant="small" tone="muted">
-                {subtitle}
-              </Text>
-            )}
-          </Stack>
+          <Statement title={headlineOf(application)} detail={subtitle} />
           {!!note && (
             <Text variant="small" numberOfLines={1}>
               {note}
             </Text>
           )}
           <Row wrap>
-            <Tag
-              label={standingOf(application)}
-              tone={done ? (underWay ? 'accent' : 'muted') : 'attention'}
-            />
+            <Tag label={standingOf(application)} tone={toneOf(application)} />
             <Text variant="small" tone="muted">
               {formatDay(createdAt)}
             </Text>
@@ -68,7 +63,7 @@ export const PostingRow = memo(function PostingRow({ application, showResume, on
 });
 
 const useStyles = makeStyles((colors) => ({
-  card: { borderRadius: radius.md, borderWidth: 1, borderColor: colors.rule, backgroundColor: colors.sheet },
+  card: { ...cardStyle(colors), padding: 0 },
   body: {
     flex: 1,
     flexDirection: 'row',

@@ -1,25 +1,20 @@
-import { useMutation, useQueryClient } from '@tanstack/react-query';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useDeferredValue, useMemo, useState } from 'react';
 import { FlatList } from 'react-native';
-import { deleteApplication, listApplications, type ApplicationSummary } from '@/storage/applications';
-import { useStorage } from '@/storage/storage-context';
+import { listApplications, type ApplicationSummary } from '@/storage/applications';
 import { useStoredList } from '@/storage/use-stored';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
-import { ErrorNotice } from '@/ui/error-notice';
 import { Field } from '@/ui/field';
 import { countOf } from '@/ui/format';
 import { BriefcaseIcon } from '@/ui/icons';
 import { columnStyle } from '@/ui/pane';
 import { Screen } from '@/ui/screen';
-import { Sheet } from '@/ui/sheet';
 import { Text } from '@/ui/text';
-import { showToast } from '@/ui/toast';
 import { space } from '@/ui/tokens';
+import { DeleteSheet } from './delete-sheet';
 import { PostingRow } from './posting-row';
 import { indexApplications } from './search';
-import { headlineOf } from './wording';
 
 export function PostingsScreen() {
   const { resumeId } = useLocalSearchParams<{ resumeId?: string }>();
@@ -32,13 +27,14 @@ export function PostingsScreen() {
   const settledQuery = useDeferredValue(query);
   const found = useMemo(() => search(settledQuery), [search, settledQuery]);
   const severalResumes = applications.some((row) => row.resumeId !== applications[0]?.resumeId);
+  const total = countOf(applications.length, 'application');
 
   const header = (
     <Field
       label="Search"
       hideLabel
       placeholder="Search title, company, note or stage"
-      hint={`${found.length === applications.length ? '' : `${found.length} of `}${countOf(applications.length, 'application')}`}
+      hint={found.length === applications.length ? total : `${found.length} of ${total}`}
       inputMode="search"
       autoCorrect={false}
       value={query}
@@ -86,43 +82,5 @@ export function PostingsScreen() {
         <DeleteSheet application={deleting} onDeleted={reload} onClose={() => setDeleting(undefined)} />
       )}
     </Screen>
-  );
-}
-
-interface DeleteSheetProps {
-  application: ApplicationSummary;
-  onDeleted: () => Promise<unknown>;
-  onClose: () => void;
-}
-
-function DeleteSheet({ application, onDeleted, onClose }: DeleteSheetProps) {
-  const { db } = useStorage();
-  const client = useQueryClient();
-  const remove = useMutation({
-    mutationFn: () => deleteApplication(db, application.id),
-    onSuccess: async () => {
-      client.removeQueries({ queryKey: ['stored', `application:${application.id}`] });
-      await onDeleted();
-      showToast('Deleted');
-      onClose();
-    },
-  });
-  return (
-    <Sheet
-      title="Delete this application?"
-      onClose={onClose}
-      footer={
-        <>
-          <Button kind="danger" label="Delete" busy={remove.isPending} onPress={() => remove.mutate()} />
-          <Button label="Keep it" onPress={onClose} />
-        </>
-      }
-    >
-      <Text>
-        “{headlineOf(application)}” will be removed for good, with its posting, note and tailored resume. Your
-        own resume stays.
-      </Text>
-      <ErrorNotice error={remove.error} />
-    </Sheet>
   );
 }

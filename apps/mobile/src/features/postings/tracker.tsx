@@ -2,8 +2,7 @@ import type { TailoredApplication } from '@/storage/applications';
 import type { Update } from '@/storage/use-stored';
 import { Choice } from '@/ui/choice';
 import { Field } from '@/ui/field';
-import { Stack } from '@/ui/layout';
-import { Heading } from '@/ui/text';
+import { Section } from '@/ui/section';
 import { STAGES } from './wording';
 
 interface TrackerProps {
@@ -13,8 +12,7 @@ interface TrackerProps {
 
 export function Tracker({ application, update }: TrackerProps) {
   return (
-    <Stack>
-      <Heading>Where it stands</Heading>
+    <Section title="Where it stands">
       <Choice
         label="Stage"
         options={STAGES}
@@ -28,6 +26,6 @@ export function Tracker({ application, update }: TrackerProps) {
         value={application.note}
         onChangeText={(note) => update((old) => ({ ...old, note }))}
       />
-    </Stack>
+    </Section>
   );
 }

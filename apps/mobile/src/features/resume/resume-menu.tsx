@@ -9,20 +9,21 @@ import { Field } from '@/ui/field';
 import { CopyIcon, TrashIcon } from '@/ui/icons';
 import { ListRow } from '@/ui/list-row';
 import { Sheet } from '@/ui/sheet';
+import { defaultNameOf } from './resume-name';
 import { useDeleteResume } from './use-delete-resume';
 
-export function ResumeMenu({
-  resume: { saved, update },
-  onClose,
-}: {
+interface ResumeMenuProps {
   resume: SavedResumeHandle;
   onClose: () => void;
-}) {
+}
+
+export function ResumeMenu({ resume: { saved, update }, onClose }: ResumeMenuProps) {
   const { db } = useStorage();
   const remove = useDeleteResume(saved.id);
   const duplicate = useMutation({
     async mutationFn() {
-      const [id, now] = [newId(), Date.now()];
+      const id = newId();
+      const now = Date.now();
       await insertCopy(db, { ...saved, id, name: `${saved.name} (copy)`, createdAt: now, updatedAt: now });
       onClose();
       router.replace(`/resume/${id}`);
@@ -30,8 +31,7 @@ export function ResumeMenu({
   });
 
   function close() {
-    if (!saved.name.trim())
-      void update((old) => ({ ...old, name: old.content.contact.fullName || 'My resume' }));
+    if (!saved.name.trim()) void update((old) => ({ ...old, name: defaultNameOf(old.content) }));
     onClose();
   }
 

@@ -10,13 +10,24 @@ import {
 import { memo } from 'react';
 import { Card, Row, Rule, Stack } from '@/ui/layout';
 import { Heading, Text } from '@/ui/text';
+import { useIsWide } from '@/ui/theme';
 import { CONTACT_ID, NoFigureMark, Spot, SpotContext, type Selection } from './spot';
+import { useDrawnSections } from './use-drawn-sections';
 
 const joined = (parts: string[]) => parts.filter(Boolean).join(' · ');
 
-/** The resume as a sheet. With `selection`, each place on it can be tapped. */
-export function ResumePaper({ resume, selection }: { resume: Resume; selection?: Selection }) {
-  const { contact, headline, seeking, sections } = resume;
+interface ResumePaperProps {
+  resume: Resume;
+  /** With this, each place on the sheet can be tapped. */
+  selection?: Selection;
+}
+
+/** The resume as a sheet. Its parts are memoized, so a keystroke draws only the line that it changes. */
+export const ResumePaper = memo(function ResumePaper({ resume, selection }: ResumePaperProps) {
+  const { contact, headline, seeking } = resume;
+  // On a narrow screen the sheet comes after the rest.
+  const inView = useIsWide();
+  const sections = useDrawnSections(resume.sections, { wantedId: selection?.selectedId, inView });
   return (
     <SpotContext value={selection}>
       <Card role="region" aria-label="Resume" gap="md">
@@ -37,20 +48,20 @@ export function ResumePaper({ resume, selection }: { resume: Resume; selection?:
         {sections.map((section) => (
           <PaperSection key={section.id} section={section} />
         ))}
-        {selection && <Key selection={selection} />}
+        {selection && <Key marksFigures={selection.withoutFigure.size > 0} />}
       </Card>
     </SpotContext>
   );
-}
+});
 
-function Key({ selection }: { selection: Selection }) {
+const Key = memo(function Key({ marksFigures }: { marksFigures: boolean }) {
   return (
     <Stack gap="xs">
       <Rule />
       <Text variant="small" tone="muted">
         Tap any line to change it. The margin shows the points that it lost.
       </Text>
-      {selection.withoutFigure.size > 0 && (
+      {marksFigures && (
         <Row gap="xs" aria-hidden>
           <NoFigureMark />
           <Text variant="small" tone="muted">
@@ -60,9 +71,9 @@ function Key({ selection }: { selection: Selection }) {
       )}
     </Stack>
   );
-}
+});
 
-function PaperSection({ section }: { section: Section }) {
+const PaperSection = memo(function PaperSection({ section }: { section: Section }) {
   return (
     <Stack gap="none">
       <Spot id={section.id}>
@@ -85,7 +96,7 @@ function PaperSection({ section }: { section: Section }) {
       ))}
     </Stack>
   );
-}
+});
 
 const PaperEntry = memo(function PaperEntry({ entry }: { entry: Entry }) {
   const details = joined([
@@ -110,18 +121,24 @@ function PaperLines({ lines }: { lines: Line[] }) {
   if (lines.length === 0) return null;
   return (
     <Stack role="list" gap="none">
-      {lines.map(({ id, text, prose }) => (
-        <Spot key={id} id={id} role="listitem">
-          <Row align="flex-start">
-            {!prose && (
-              <Text aria-hidden tone="muted" style={{ flexShrink: 0 }}>
-                •
-              </Text>
-            )}
-            <Text>{text}</Text>
-          </Row>
-        </Spot>
+      {lines.map((line) => (
+        <PaperLine key={line.id} line={line} />
       ))}
     </Stack>
   );
 }
+
+const PaperLine = memo(function PaperLine({ line: { id, text, prose } }: { line: Line }) {
+  return (
+    <Spot id={id} role="listitem">
+      <Row align="flex-start">
+        {!prose && (
+          <Text aria-hidden tone="muted" style={{ flexShrink: 0 }}>
+            •
+          </Text>
+        )}
+        <Text>{text}</Text>
+      </Row>
+    </Spot>
+  );
+});

@@ -1,19 +1,12 @@
 import { Redirect, router } from 'expo-router';
-import { useState } from 'react';
+import { useCallback, useDeferredValue, useState } from 'react';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { Button, IconButton } from '@/ui/button';
-import { DownloadIcon, EllipsisIcon, PencilIcon, TargetIcon } from '@/ui/icons';
-import { Card, Stack } from '@/ui/layout';
-import { Notice } from '@/ui/notice';
+import { DownloadIcon, EllipsisIcon, TargetIcon } from '@/ui/icons';
 import { Screen } from '@/ui/screen';
-import { Heading, Text } from '@/ui/text';
-import { PointsLost, type OpenPlace } from '../score/points-lost';
-import { PointsRow } from '../score/points-row';
-import { ScoreSummary } from '../score/score-summary';
-import { TermChips } from '../score/term-chips';
 import { ResumeMenu } from './resume-menu';
 import { ResumePaper } from './resume-paper';
-import { ResumeTools } from './resume-tools';
+import { ScorePanel } from './score-panel';
 import { TargetTitleSheet } from './target-title-sheet';
 import { useOwnScore } from './use-own-score';
 import { useRouteResume } from './use-route-resume';
@@ -29,17 +22,11 @@ function ScoredResume({ resume }: { resume: SavedResumeHandle }) {
   const { id, name, content } = resume.saved;
   const { score, title } = useOwnScore(resume);
   const [sheet, setSheet] = useState<'menu' | 'title'>();
-  const { selection, openPlace } = useSelection(resume, score);
+  const { selection, showPlace } = useSelection(resume, score);
+  // A keystroke draws its line and the new score under it first. The panel follows.
+  const settledScore = useDeferredValue(score);
+  const askForTitle = useCallback(() => setSheet('title'), []);
   const closeSheet = () => setSheet(undefined);
-  const unmeasured = score.matches.length === 0;
-  // With no terms to measure, the fix is a title and not a line.
-  const open: OpenPlace = (loss, comeBack) =>
-    unmeasured && loss.part === 'keyword' ? setSheet('title') : openPlace(loss, comeBack);
-  const takeStep: OpenPlace = (step, comeBack) => {
-    if (step.part === 'quantification' && step.place.kind === 'line') router.push(`/resume/${id}/numbers`);
-    else if (step.place.kind === 'layout') router.push(`/resume/${id}/export`);
-    else open(step, comeBack);
-  };
 
   return (
     <Screen
@@ -70,52 +57,13 @@ function ScoredResume({ resume }: { resume: SavedResumeHandle }) {
       }
       aside={<ResumePaper resume={content} selection={selection} />}
     >
-      {!title && (
-        <Notice
-          tone="accent"
-          icon={TargetIcon}
-          title="Which job do you want?"
-          message="Your score is not complete until we know which terms to look for."
-        >
-          <Button label="Name the job" onPress={() => setSheet('title')} />
-        </Notice>
-      )}
-      <ScoreSummary score={score}>
-        <Text variant="small" tone="muted">
-          {title ? 'Out of 100, for the job of' : 'Out of 100, so far'}
-        </Text>
-        <Button
-          kind="quiet"
-          icon={PencilIcon}
-          label={title || 'Set a target title'}
-          aria-label={`Target title: ${title || 'not set'}`}
-          onPress={() => setSheet('title')}
-        />
-      </ScoreSummary>
-      {score.nextSteps.length > 0 && (
-        <Stack role="region" aria-label="What would win the most">
-          <Heading>What would win the most</Heading>
-          <Card>
-            {score.nextSteps.map(({ part, points, message, place }, index) => (
-              <PointsRow
-                key={index}
-                points={points}
-                message={message}
-                onPress={(comeBack) => takeStep({ part, place }, comeBack)}
-              />
-            ))}
-          </Card>
-        </Stack>
-      )}
-      <ResumeTools id={id} />
-      <PointsLost score={score} onOpen={open} />
-      {!unmeasured && (
-        <Stack>
-          <Heading>Usual terms for this job</Heading>
-          <Text tone="muted">Postings for this title often ask for these. Add one only if it is true.</Text>
-          <TermChips matches={score.matches} />
-        </Stack>
-      )}
+      <ScorePanel
+        resumeId={id}
+        score={settledScore}
+        title={title}
+        onShowPlace={showPlace}
+        onSetTitle={askForTitle}
+      />
       {sheet === 'menu' && <ResumeMenu resume={resume} onClose={closeSheet} />}
       {sheet === 'title' && <TargetTitleSheet resume={resume} title={title} onClose={closeSheet} />}
     </Screen>

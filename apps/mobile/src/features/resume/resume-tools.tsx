@@ -1,10 +1,11 @@
 import { router } from 'expo-router';
+import { memo } from 'react';
 import { BriefcaseIcon, FileTextIcon, HashIcon, PencilIcon, ShieldCheckIcon } from '@/ui/icons';
 import { Card } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { space } from '@/ui/tokens';
 
-export function ResumeTools({ id }: { id: string }) {
+export const ResumeTools = memo(function ResumeTools({ id }: { id: string }) {
   const open = (page: string) => () => router.push(`/resume/${id}/${page}`);
   return (
     <Card gap="none" style={{ paddingVertical: space.xs }}>
@@ -19,4 +20,4 @@ export function ResumeTools({ id }: { id: string }) {
       <ListRow icon={ShieldCheckIcon} title="Check a rewrite" onPress={open('check')} />
     </Card>
   );
-}
+});

@@ -1,4 +1,4 @@
-import { linesOf, mapLineLists, updateLine } from '@honest-resume/core/resume';
+import { linesOf, updateLine } from '@honest-resume/core/resume';
 import type { Deduction } from '@honest-resume/core/scoring';
 import { router } from 'expo-router';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
@@ -29,12 +29,6 @@ export function SpotNote({
 }: SpotNoteProps) {
   const line = linesOf(saved.content).find((placed) => placed.line.id === id)?.line;
   const needsFigure = lacksFigure || (line && deductions.some(({ part }) => part === 'quantification'));
-
-  function finish() {
-    if (line && !line.text.trim())
-      void edit((resume) => mapLineLists(resume, (lines) => lines.filter((each) => each.id !== id)));
-    onDone();
-  }
 
   return (
     <Stack gap="sm" style={{ paddingTop: space.sm }}>
@@ -71,7 +65,7 @@ export function SpotNote({
             onPress={() => router.push({ pathname: `/resume/${saved.id}/edit`, params: { show: id } })}
           />
         )}
-        <Button icon={CheckIcon} label="Done" onPress={finish} />
+        <Button icon={CheckIcon} label="Done" onPress={onDone} />
         <Text variant="label" aria-live="polite">
           Score now {total}
         </Text>

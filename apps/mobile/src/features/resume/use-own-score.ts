@@ -1,21 +1,56 @@
 import type { Score } from '@honest-resume/core/scoring';
-import { useEffect, useMemo } from 'react';
-import { useEngine } from '@/on-demand';
+import { useEffect, useEffectEvent, useMemo } from 'react';
+import { loadEngine, useEngine, type Engine } from '@/on-demand';
 import { thisMonth } from '@/platform/clock';
+import type { SavedResume } from '@/storage/resumes';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 
+interface OwnScore {
+  score: Score;
+  title: string;
+}
+
+type Scored = Pick<SavedResume, 'content' | 'layout' | 'targetTitle'>;
+
+function ownScoreOf(engine: Engine, { content, layout, targetTitle }: Scored, today: string): OwnScore {
+  const title = targetTitle ?? engine.defaultTargetTitle(content, today);
+  return {
+    title,
+    score: engine.scoreResume({ resume: content, layout, target: engine.targetForTitle(title), today }),
+  };
+}
+
 /** The resume's score against its own target title, which Home then shows on its card. */
-export function useOwnScore({ saved, update }: SavedResumeHandle): { score: Score; title: string } {
+export function useOwnScore({ saved, update }: SavedResumeHandle): OwnScore {
   const engine = useEngine();
   const { content, layout, targetTitle, lastScore } = saved;
   const today = thisMonth();
-  const title = targetTitle ?? engine.defaultTargetTitle(content, today);
-  const score = useMemo(
-    () => engine.scoreResume({ resume: content, layout, target: engine.targetForTitle(title), today }),
-    [engine, content, layout, title, today],
+  const own = useMemo(
+    () => ownScoreOf(engine, { content, layout, targetTitle }, today),
+    [engine, content, layout, targetTitle, today],
   );
+  const { total } = own.score;
   useEffect(() => {
-    if (score.total !== lastScore) void update((old) => ({ ...old, lastScore: score.total }));
-  }, [score.total, lastScore, update]);
-  return { score, title };
+    if (total !== lastScore) void update((old) => ({ ...old, lastScore: total }));
+  }, [total, lastScore, update]);
+  return own;
+}
+
+/** Long enough for the screen to draw what is near its top. */
+const SCORE_AHEAD_MS = 500;
+
+/** The first scoring builds the vocabulary and reads every line. This does that while the user is still reading. */
+export function useScoreAhead(saved: SavedResume): void {
+  const scoreOnce = useEffectEvent((engine: Engine) => ownScoreOf(engine, saved, thisMonth()));
+  useEffect(() => {
+    // If it fails, the screen that shows the score tries again and says so.
+    const timer = setTimeout(
+      () =>
+        void loadEngine()
+          .then((engine) => scoreOnce(engine))
+          .catch(() => undefined),
+      SCORE_AHEAD_MS,
+    );
+    return () => clearTimeout(timer);
+  }, []);
 }

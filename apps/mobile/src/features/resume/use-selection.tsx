@@ -1,43 +1,55 @@
-import { bulletsOf, hasFigure } from '@honest-resume/core/resume';
-import type { Place, Score } from '@honest-resume/core/scoring';
-import { router } from 'expo-router';
-import { useCallback, useState } from 'react';
+import { bulletsOf, hasFigure, linesOf, mapLineLists, type Resume } from '@honest-resume/core/resume';
+import type { Deduction, Place, Score } from '@honest-resume/core/scoring';
+import { useCallback, useEffect, useEffectEvent, useState } from 'react';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
-import type { OpenPlace } from '../score/points-lost';
 import type { Selection } from './spot';
 import { SpotNote } from './spot-note';
 
+export type ShowPlace = (place: Place, comeBack: () => void) => void;
+
 const spotIdOf = (place: Place): string => ('id' in place ? place.id : place.kind);
+
+function pointsBySpot(deductions: Deduction[]): Map<string, number> {
+  const lost = new Map<string, number>();
+  for (const { place, points } of deductions)
+    lost.set(spotIdOf(place), (lost.get(spotIdOf(place)) ?? 0) + points);
+  return lost;
+}
+
+const idsWithoutFigure = (resume: Resume): Set<string> =>
+  new Set(
+    bulletsOf(resume).flatMap(({ line }) => (line.declinedFigure || hasFigure(line.text) ? [] : line.id)),
+  );
+
+/** A line that the user emptied goes when its note closes, whichever way that happens. */
+function useDropBlankLines({ saved, edit }: SavedResumeHandle, selectedId: string | undefined): void {
+  const dropBlankLines = useEffectEvent(() => {
+    if (linesOf(saved.content).some(({ line }) => !line.text.trim()))
+      void edit((resume) => mapLineLists(resume, (lines) => lines.filter(({ text }) => text.trim())));
+  });
+  useEffect(() => dropBlankLines(), [selectedId]);
+}
 
 /** The place on the resume that is open, reached by a tap on it or on one of its deductions. */
 export function useSelection(
   resume: SavedResumeHandle,
   score: Score,
-): { selection: Selection; openPlace: OpenPlace } {
-  const { id } = resume.saved;
-  const [selected, setSelected] = useState<{ id: string; visit: number; comeBack?: () => void }>();
+): { selection: Selection; showPlace: ShowPlace } {
+  const [selected, setSelected] = useState<{ id: string; visit: number; comeBack: () => void }>();
+  useDropBlankLines(resume, selected?.id);
 
-  const openPlace: OpenPlace = ({ place }, comeBack) => {
-    if (place.kind === 'layout')
-      router.push({ pathname: `/resume/${id}/original`, params: { view: 'parser' } });
-    else if (place.kind === 'no-roles') router.push(`/resume/${id}/edit`);
-    else setSelected((old) => ({ id: spotIdOf(place), visit: (old?.visit ?? 0) + 1, comeBack }));
-  };
+  const showPlace: ShowPlace = useCallback(
+    (place, comeBack) =>
+      setSelected((old) => ({ id: spotIdOf(place), visit: (old?.visit ?? 0) + 1, comeBack })),
+    [],
+  );
   const onSelect = useCallback(
     (spotId: string, comeBack: () => void) =>
       setSelected((old) => (old?.id === spotId ? undefined : { id: spotId, visit: 0, comeBack })),
     [],
   );
 
-  const pointsLost = new Map<string, number>();
-  for (const { place, points } of score.deductions) {
-    pointsLost.set(spotIdOf(place), (pointsLost.get(spotIdOf(place)) ?? 0) + points);
-  }
-  const withoutFigure = new Set(
-    bulletsOf(resume.saved.content).flatMap(({ line }) =>
-      line.declinedFigure || hasFigure(line.text) ? [] : line.id,
-    ),
-  );
+  const withoutFigure = idsWithoutFigure(resume.saved.content);
   const note = selected && (
     <SpotNote
       resume={resume}
@@ -47,17 +59,17 @@ export function useSelection(
       total={score.total}
       onDone={() => {
         setSelected(undefined);
-        selected.comeBack?.();
+        selected.comeBack();
       }}
     />
   );
   return {
-    openPlace,
+    showPlace,
     selection: {
       selectedId: selected?.id,
       visit: selected?.visit ?? 0,
       note,
-      pointsLost,
+      pointsLost: pointsBySpot(score.deductions),
       withoutFigure,
       onSelect,
     },

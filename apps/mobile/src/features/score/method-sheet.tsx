@@ -1,7 +1,7 @@
 import type { Part } from '@honest-resume/core/scoring';
 import { useEngine } from '@/on-demand';
-import { Stack } from '@/ui/layout';
 import { Sheet } from '@/ui/sheet';
+import { Statement } from '@/ui/statement';
 import { Text } from '@/ui/text';
 
 const METHODS: Record<Part, string> = {
@@ -18,22 +18,19 @@ const METHODS: Record<Part, string> = {
 };
 
 export function MethodSheet({ onClose }: { onClose: () => void }) {
-  const { PART_NAMES, PART_WEIGHTS } = useEngine();
+  const { PARTS, PART_NAMES, PART_WEIGHTS } = useEngine();
   return (
     <Sheet title="How this is worked out" onClose={onClose}>
       <Text>
         You start with 100 points. Every point taken off is listed under Points Lost, so you can check the
         sum.
       </Text>
-      {(Object.keys(METHODS) as Part[]).map((part) => (
-        <Stack key={part} gap="none">
-          <Text variant="strong">
-            {PART_NAMES[part]}, {PART_WEIGHTS[part]} points
-          </Text>
-          <Text variant="small" tone="muted">
-            {METHODS[part]}
-          </Text>
-        </Stack>
+      {PARTS.map((part) => (
+        <Statement
+          key={part}
+          title={`${PART_NAMES[part]}, ${PART_WEIGHTS[part]} points`}
+          detail={METHODS[part]}
+        />
       ))}
       <Text variant="small" tone="muted">
         This is our own measure. No employer sees it, and you don’t need 100 to get an interview.

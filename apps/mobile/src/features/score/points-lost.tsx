@@ -1,20 +1,19 @@
-import type { Deduction, Part, Score } from '@honest-resume/core/scoring';
+import type { Deduction, Score } from '@honest-resume/core/scoring';
 import { Fragment, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { Button } from '@/ui/button';
 import { ChevronDownIcon } from '@/ui/icons';
 import { Card, Row, Rule, Stack } from '@/ui/layout';
 import { Heading, Text } from '@/ui/text';
-import { PointsRow } from './points-row';
-
-export type OpenPlace = (loss: Pick<Deduction, 'part' | 'place'>, comeBack: () => void) => void;
+import { PointsRow, type OpenPlace } from './points-row';
 
 const SHOWN_AT_FIRST = 4;
+/** A button that hides fewer rows than this saves no room. */
+const FEWEST_HIDDEN = 3;
 
 export function PointsLost({ score, onOpen }: { score: Score; onOpen: OpenPlace }) {
-  const { PART_NAMES, PART_WEIGHTS } = useEngine();
-  const parts = (Object.keys(PART_WEIGHTS) as Part[])
-    .map((part) => ({ part, lost: PART_WEIGHTS[part] - score.parts[part] }))
+  const { PARTS, PART_NAMES, PART_WEIGHTS } = useEngine();
+  const parts = PARTS.map((part) => ({ part, lost: PART_WEIGHTS[part] - score.parts[part] }))
     .filter(({ lost }) => lost > 0)
     .sort((a, b) => b.lost - a.lost);
 
@@ -44,8 +43,8 @@ export function PointsLost({ score, onOpen }: { score: Score; onOpen: OpenPlace 
 
 function Deductions({ deductions, onOpen }: { deductions: Deduction[]; onOpen: OpenPlace }) {
   const [expanded, setExpanded] = useState(false);
-  const shown =
-    expanded || deductions.length <= SHOWN_AT_FIRST + 2 ? deductions : deductions.slice(0, SHOWN_AT_FIRST);
+  const folded = !expanded && deductions.length >= SHOWN_AT_FIRST + FEWEST_HIDDEN;
+  const shown = folded ? deductions.slice(0, SHOWN_AT_FIRST) : deductions;
   return (
     <>
       {shown.map(({ part, points, message, quote, place }, index) => (
@@ -59,7 +58,7 @@ function Deductions({ deductions, onOpen }: { deductions: Deduction[]; onOpen: O
           />
         </Fragment>
       ))}
-      {shown.length < deductions.length && (
+      {folded && (
         <Button
           kind="quiet"
           icon={ChevronDownIcon}

@@ -1,3 +1,4 @@
+import type { Deduction } from '@honest-resume/core/scoring';
 import { useRef } from 'react';
 import type { View } from 'react-native';
 import { Icon } from '@/ui/icon';
@@ -8,9 +9,13 @@ import { Quote } from '@/ui/quote';
 import { Tappable } from '@/ui/tappable';
 import { Text } from '@/ui/text';
 
+export type OpenPlace = (remark: Pick<Deduction, 'part' | 'place'>, comeBack: () => void) => void;
+
 interface PointsRowProps {
   /** Below 0 for points lost. */
   points: number;
+  /** The points are only the most that can be won. */
+  upTo?: boolean;
   message: string;
   quote?: string | null;
   /** Is given a way to come back to this row. */
@@ -18,15 +23,22 @@ interface PointsRowProps {
 }
 
 /** A remark with its points in the margin. */
-export function PointsRow({ points, message, quote, onPress }: PointsRowProps) {
+export function PointsRow({ points, upTo, message, quote, onPress }: PointsRowProps) {
   const row = useRef<View>(null);
   const goTo = useGoTo();
   return (
     <Tappable ref={row} onPress={() => onPress(() => goTo(row.current))}>
       <Row align="flex-start">
-        <Text variant="subtitle" tone={points < 0 ? 'attention' : 'accent'} style={margin}>
-          {points < 0 ? `−${-points}` : `+${points}`}
-        </Text>
+        <Stack gap="none" style={margin}>
+          {upTo && (
+            <Text variant="small" tone="accent">
+              up to
+            </Text>
+          )}
+          <Text variant="subtitle" tone={points < 0 ? 'attention' : 'accent'}>
+            {points < 0 ? `−${-points}` : `+${points}`}
+          </Text>
+        </Stack>
         <Stack gap="xs" grow>
           <Text>{message}</Text>
           {!!quote && <Quote>{quote}</Quote>}

@@ -1,4 +1,4 @@
-import type { Part, Score } from '@honest-resume/core/scoring';
+import type { Score } from '@honest-resume/core/scoring';
 import { useState, type ReactNode } from 'react';
 import { useEngine } from '@/on-demand';
 import { Bar } from '@/ui/bar';
@@ -11,7 +11,7 @@ import { MethodSheet } from './method-sheet';
 
 /** The ring and the five bars. Children stand beside the ring. */
 export function ScoreSummary({ score, children }: { score: Score; children?: ReactNode }) {
-  const { PART_NAMES, PART_WEIGHTS } = useEngine();
+  const { PARTS, PART_NAMES, PART_WEIGHTS } = useEngine();
   const [explaining, setExplaining] = useState(false);
   return (
     <Card>
@@ -21,7 +21,7 @@ export function ScoreSummary({ score, children }: { score: Score; children?: Rea
           {children}
         </Stack>
       </Row>
-      {(Object.keys(PART_WEIGHTS) as Part[]).map((part) => (
+      {PARTS.map((part) => (
         <Stack key={part} gap="xs">
           <Row spread wrap>
             <Text variant="label">{PART_NAMES[part]}</Text>

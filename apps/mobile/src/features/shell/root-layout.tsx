@@ -5,8 +5,6 @@ import { Stack } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect, useState } from 'react';
 import { View } from 'react-native';
-// At launch, to read a pairing link before the router rewrites the address.
-import '@/platform/default-server';
 import { prepareForOffline } from '@/platform/offline';
 import { ColorsContext, useSystemColors } from '@/ui/theme';
 import { Toasts } from '@/ui/toasts';

@@ -1,0 +1,87 @@
+import type { Score } from '@honest-resume/core/scoring';
+import { router } from 'expo-router';
+import { memo } from 'react';
+import { Button } from '@/ui/button';
+import { PencilIcon, TargetIcon } from '@/ui/icons';
+import { Notice } from '@/ui/notice';
+import { Section } from '@/ui/section';
+import { Text } from '@/ui/text';
+import { NextSteps } from '../score/next-steps';
+import { PointsLost } from '../score/points-lost';
+import type { OpenPlace } from '../score/points-row';
+import { ScoreSummary } from '../score/score-summary';
+import { TermChips } from '../score/term-chips';
+import { ResumeTools } from './resume-tools';
+import type { ShowPlace } from './use-selection';
+
+interface ScorePanelProps {
+  resumeId: string;
+  score: Score;
+  /** The target title, which may be empty. */
+  title: string;
+  onShowPlace: ShowPlace;
+  onSetTitle: () => void;
+}
+
+/** A resume's own score, and where each of its steps and deductions leads. */
+export const ScorePanel = memo(function ScorePanel({
+  resumeId,
+  score,
+  title,
+  onShowPlace,
+  onSetTitle,
+}: ScorePanelProps) {
+  const hasTerms = score.matches.length > 0;
+  const openLoss: OpenPlace = ({ part, place }, comeBack) => {
+    // With no terms to measure, the fix is a title and not a line.
+    if (part === 'keyword' && !hasTerms) onSetTitle();
+    else if (place.kind === 'layout')
+      router.push({ pathname: `/resume/${resumeId}/original`, params: { view: 'parser' } });
+    else if (place.kind === 'no-roles') router.push(`/resume/${resumeId}/edit`);
+    else onShowPlace(place, comeBack);
+  };
+  const takeStep: OpenPlace = (step, comeBack) => {
+    if (step.part === 'quantification' && step.place.kind === 'line')
+      router.push(`/resume/${resumeId}/numbers`);
+    else if (step.place.kind === 'layout') router.push(`/resume/${resumeId}/export`);
+    else openLoss(step, comeBack);
+  };
+
+  return (
+    <>
+      {!title && (
+        <Notice
+          tone="accent"
+          icon={TargetIcon}
+          title="Which job do you want?"
+          message="Your score is not complete until we know which terms to look for."
+        >
+          <Button label="Name the job" onPress={onSetTitle} />
+        </Notice>
+      )}
+      <ScoreSummary score={score}>
+        <Text variant="small" tone="muted">
+          {title ? 'Out of 100, for the job of' : 'Out of 100, so far'}
+        </Text>
+        <Button
+          kind="quiet"
+          icon={PencilIcon}
+          label={title || 'Set a target title'}
+          aria-label={`Target title: ${title || 'not set'}`}
+          onPress={onSetTitle}
+        />
+      </ScoreSummary>
+      <NextSteps steps={score.nextSteps} onOpen={takeStep} />
+      <ResumeTools id={resumeId} />
+      <PointsLost score={score} onOpen={openLoss} />
+      {hasTerms && (
+        <Section
+          title="Usual terms for this job"
+          hint="Postings for this title often ask for these. Add one only if it is true."
+        >
+          <TermChips matches={score.matches} />
+        </Section>
+      )}
+    </>
+  );
+});

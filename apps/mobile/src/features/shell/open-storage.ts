@@ -1,0 +1,36 @@
+import { connectToStorage } from '@/platform/connect-to-storage';
+import { excludeFromBackups } from '@/platform/exclude-from-backups';
+import { replayLastEdits, rescueLastEdits } from '@/platform/last-edits';
+import { failInterrupted } from '@/storage/applications';
+import { Autosave } from '@/storage/autosave';
+import { openDatabase, type Database } from '@/storage/database';
+import { listResumes, purgeDeleted, type ResumeSummary } from '@/storage/resumes';
+import type { Storage } from '@/storage/storage-context';
+import { report } from '../monitoring/monitor';
+
+// A full disk must not keep the user from their resumes; the next launch tries again.
+const leaveForNextLaunch = () => undefined;
+
+/** Most launches have nothing to purge, and the list tells. */
+async function listAfterPurge(db: Database): Promise<ResumeSummary[]> {
+  const resumes = await listResumes(db);
+  if (!resumes.some(({ deletedAt }) => deletedAt)) return resumes;
+  await purgeDeleted(db).catch(leaveForNextLaunch);
+  return listResumes(db);
+}
+
+/** Opens the database, finishes what the last run left undone, and reads Home's list. */
+export async function openStorage(
+  onWaiting: () => void,
+): Promise<{ storage: Storage; resumes: ResumeSummary[] }> {
+  const connection = await connectToStorage(onWaiting);
+  await excludeFromBackups().catch((error: unknown) => report('load', error));
+  await replayLastEdits(connection);
+  const db = await openDatabase(connection);
+  const resumes = await listAfterPurge(db);
+  // Queries take turns, so this is done before any screen reads an application.
+  failInterrupted(db).catch(leaveForNextLaunch);
+  const autosave = new Autosave(db, (error) => report('save', error));
+  rescueLastEdits(autosave);
+  return { storage: { db, autosave }, resumes };
+}
