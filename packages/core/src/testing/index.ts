@@ -1,2 +1,3 @@
 export * from './arbitrary-resume';
 export * from './build-resume';
+export * from './rows';

@@ -1,13 +1,7 @@
 import { describe, expect, it } from 'vitest';
 import { parsePasted } from '../../parsing';
-import { buildResume } from '../../testing';
-import { createMask } from './mask';
-
-const rows = (table: string) =>
-  table
-    .trim()
-    .split('\n')
-    .map((row) => row.split('|').map((cell) => cell.trim()));
+import { buildResume, rows } from '../../testing';
+import { createMask, restoreText } from './mask';
 
 const maskFor = (fullName: string, organization = 'Anchor Credit Union') =>
   createMask(
@@ -21,7 +15,7 @@ const maskFor = (fullName: string, organization = 'Anchor Credit Union') =>
 function expectHidden(mask: ReturnType<typeof maskFor>, text: string, secret: string) {
   const hidden = mask.hide(text);
   expect(hidden.replace(/\[[A-Z_]+\]/g, '')).not.toContain(secret);
-  expect(mask.restore(hidden)).toBe(text);
+  expect(restoreText(hidden, mask.placeholders)).toBe(text);
 }
 
 describe('what is never sent', () => {
@@ -61,6 +55,13 @@ describe('what is never sent', () => {
     Olga Petrova | Bylined as Ольга Петрова | Петрова
     Seán O'Rourke | Opened the Rourke account | Rourke
     Seo-yeon Baek | Known to the team as Seoyeon | Seoyeon
+    Dana Kay Field | Initialed files DKF3 | DKF
+    Daniel Field | danny was the name on my vest | danny
+    Dana Field | Known to the crew as Hammer | Hammer
+    Dana Field | Go by Sunshine at work | Sunshine
+    Dana Field | Hauled under the CB handle Thunder | Thunder
+    Dana Field | Assisted Drs. Green and Young | Young
+    Dana Field | Reported to Captain Price | Price
     Dana Field | TRAINED NEW HIRES WITH KOWAL | KOWAL`),
   )('of the name %s: %s', (name, text, secret) => expectHidden(maskFor(name), text, secret));
 
@@ -83,6 +84,29 @@ describe('what is never sent', () => {
     Shell | Ran the till for shell stores | shell
     eBright | Sold eBright plans | Bright
     Quarry Vale Dairy | Kept the qvd-orders sheet | qvd
+    Harbor Valve Incorporated | Ran the HV bench | HV
+    Delta Pump Works BV | Ran the dpw bench | dpw
+    Harbor Pulp Oy | Tended the harbor pulp line | harbor
+    SAS Foods | Packed SAS orders | SAS
+    The Purple Goat | Cooked purple goat brunch | purple
+    Federal Haulage | Drove for FedHaul | Fed
+    Bank of Ashby | Opened BofA accounts | BofA
+    Bank of Ashby | Opened B of A accounts | of A
+    Jones & Jones | Kept the JnJ logs | JnJ
+    J.B. Harlow Transport | Hauled for JBH | JBH
+    A-1 Electric | Wired homes for A1 | A1
+    University of Pellingham | Tutored UPell students | Pell
+    Leeds Teaching Hospitals NHS Trust | Moved beds across LTHT sites | LTHT
+    Dane County Department of Family Works | Trained DFW staff | DFW
+    Dorset Air Lines | Turned 12 DL flights | DL
+    The Lumber Depot | Won the TLD award | TLD
+    Quillmart | Zoned QMT aisles | QMT
+    Pacific Gas and Water | Worked Pac Gas storms | Pac
+    YMCA of Dayton | Ran the Y's day camp | Y
+    GRM Foods | Packed orders at grm | grm
+    anchor | made anchor's peak team | anchor
+    Anchor Credit Union | Was seconded to work at ZQX | ZQX
+    Anchor Credit Union | Billed Green Meadow Oy | Meadow
     3M | Ran 3M's coating line | 3M
     7-Eleven | Opened a 7-Eleven store | Eleven
     AT&T | Sold AT&T plans | AT&T`),
@@ -104,6 +128,32 @@ describe('what is never sent', () => {
     Wore badge 7714 | 7714
     Ran store #2291 | 2291
     Registered as PN1048822 | 1048822
+    Ran store 1463 | 1463
+    Clocked in as no. 5512 | 5512
+    Commissioned under 01WE6412345 | 6412345
+    Licensed as LCSW 8841-123 | 8841
+    Hold CDL 1234-56-7890 | 7890
+    Drove with pass 071552 | 071552
+    Insured as QQ 12 34 56 C | 34
+    Delivered in 44105 and nearby | 44105
+    Hold patent US 10,482,391 | 482
+    Published as doi:10.1000/xyz.1187 | 1187
+    Answered x40217 | 40217
+    Text me at five five five, zero one five two | zero
+    Book through IG: nailsbyme | nailsbyme
+    Post at facebook/danascakes | danascakes
+    Listed 1420 s. gaylord st | gaylord
+    Worked at 212 Route 46 | 212
+    Cased mail on E. 55th St | 55th
+    Opened the 4th & Pike store | Pike
+    Worked out of Box 118 | 118
+    Based at T12 X70A | X70A
+    Raised scores in the 22-23 school year | 23
+    Planned the 1H23 outage | 23
+    Member since 06 | 06
+    Ran camp in the summer of 17 | 17
+    Carrier of the month, 2/22 | 22
+    Launched on 14 juillet 2022 | juillet
     Beat 2022 targets | 2022
     In 2000 sales doubled | 2000
     Ran Expo2021 | 2021
@@ -120,6 +170,20 @@ describe('what is never sent', () => {
     Joined in twenty nineteen | nineteen
     Spoke at HIMSS 2022 | 2022`),
   )('of places, numbers and dates: %s', (text, secret) => expectHidden(maskFor('Dana Field'), text, secret));
+});
+
+describe('an employer', () => {
+  const hide = (role: object, text: string) => createMask(buildResume({ roles: [role] }), []).hide(text);
+
+  it('is hidden under initials that take in its town', () => {
+    const role = { organization: 'University of Corland', location: 'Port Alder' };
+    expect(hide(role, 'Ran the UCPA lab')).toBe('Ran the [EMPLOYER_A] lab');
+  });
+
+  it('is hidden even if it was read as the first bullet', () => {
+    const role = { organization: '', bullets: ['harbor foods | edison, nj'] };
+    expect(hide(role, 'picked orders at harbor foods')).toBe('picked orders at [EMPLOYER_A]');
+  });
 });
 
 describe('a pasted name with another name in it', () => {
@@ -149,6 +213,12 @@ describe('what only looks private', () => {
     'Drafted each will and codicil',
     'Precepted students on Mondays in Epic and Excel',
     'Recieved stock 24/7 and cut 3/4 inch pipe',
+    'Incorporated A/B tests on a Dell PC',
+    'Cleaned 125437 records and 1200000 rows at 1920x1080',
+    'Billed CPT 99213 under ISO 13485 and NIST 800-171',
+    'Served 1200-1500 guests from 0700 to 1900',
+    'Ran Facebook/Instagram ads',
+    'Worked 14/14 hitches on 737-800s and cut 5/16 plate',
     'Phlebotomist',
     'Senior Barista and Sous Chef',
     'Signed each Bill of Lading',

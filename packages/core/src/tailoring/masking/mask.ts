@@ -1,65 +1,56 @@
 import { PLACEHOLDER } from '../../honesty';
 import { skillsOf, type Resume } from '../../resume';
 import { tokenize } from '../../text';
+import { ownNameFinder } from './own-names';
 import { otherNamesIn } from './other-names';
-import { privateNameFinder } from './private-names';
-import { privatePatternsIn } from './private-patterns';
-import { spansOf, type PrivateSpan } from './spans';
+import { privateShapesIn } from './shapes';
+import { merged, type PrivateKind, type PrivateSpan } from './spans';
 
 /** What each placeholder stands for. It never leaves the device. */
 export type Placeholders = Record<string, string>;
 
 export interface Mask {
   hide(text: string): string;
-  restore(text: string): string;
   /** Grows as texts are hidden. */
   placeholders: Placeholders;
 }
 
+const ALPHABET = 'ABCDEFGHIJKLMNOPQRSTUVWXYZ';
+
 /** A, B … Z, AA: a digit would read as a figure. */
-const lettersFor = (count: number): string =>
-  (count >= 26 ? lettersFor(Math.floor(count / 26) - 1) : '') + String.fromCharCode(65 + (count % 26));
-
-function merged(spans: PrivateSpan[]): PrivateSpan[] {
-  const result: PrivateSpan[] = [];
-  for (const span of [...spans].sort((a, b) => a.start - b.start || b.end - a.end)) {
-    const last = result.at(-1);
-    if (last && span.start < last.end) last.end = Math.max(last.end, span.end);
-    else result.push({ ...span });
-  }
-  return result;
+function lettersFor(count: number): string {
+  const rounds = Math.floor(count / ALPHABET.length);
+  return (rounds ? lettersFor(rounds - 1) : '') + ALPHABET.charAt(count % ALPHABET.length);
 }
 
-export const restoreText = (text: string, placeholders: Placeholders): string =>
-  text.replace(PLACEHOLDER, (placeholder) => placeholders[placeholder] ?? placeholder);
-
-/** The person's name takes in the initials beside it and a surname after it: "G. R. Ibáñez", "Gabriela Brown". */
-function withRestOfName(span: PrivateSpan, text: string): PrivateSpan {
-  if (span.kind !== 'NAME') return span;
-  const before = /(?<![\p{L}\d.])(?:\p{Lu}\. ?){1,3}$/u.exec(
-    text.slice(Math.max(0, span.start - 12), span.start),
-  );
-  const after = /^[ -]\(?\p{Lu}\p{Ll}+|^,? \p{Lu}\.(?:\p{Lu}\.)?|^ [B-HJ-Z](?![\p{L}\d&/+#-])/u.exec(
-    text.slice(span.end, span.end + 30),
-  );
-  return { ...span, start: span.start - (before?.[0].length ?? 0), end: span.end + (after?.[0].length ?? 0) };
+/** A one-word skill is most likely a product; in a longer one, an unknown word may be an employer's name. */
+function knownWordsOf(resume: Resume, keyTerms: string[]): Set<string> {
+  const oneWordSkills = skillsOf(resume)
+    .map(({ text }) => text)
+    .filter((text) => !text.includes(' '));
+  return new Set([...keyTerms, ...oneWordSkills].flatMap(tokenize).map(({ key }) => key));
 }
+
+/** Text that already looks like a placeholder is hidden too, or restoring would change it. */
+const lookAlikesIn = (text: string): PrivateSpan[] =>
+  [...text.matchAll(PLACEHOLDER)].map(({ index, 0: found }) => ({
+    kind: 'WORD',
+    start: index,
+    end: index + found.length,
+  }));
 
 /**
  * Each spelling gets a placeholder of its own, so that restoring gives back the very same text.
  * `keyTerms` are the posting's: an unknown word among them is a skill, unless it is also the person's own.
  */
 export function createMask(resume: Resume, hiddenWords: string[], keyTerms: string[] = []): Mask {
-  const oneWordSkills = skillsOf(resume)
-    .map(({ text }) => text)
-    .filter((text) => !text.includes(' '));
-  const knownWords = new Set([...keyTerms, ...oneWordSkills].flatMap(tokenize).map(({ key }) => key));
-  const namesIn = privateNameFinder(resume, hiddenWords);
+  const knownWords = knownWordsOf(resume, keyTerms);
+  const ownNamesIn = ownNameFinder(resume, hiddenWords, knownWords);
   const placeholders: Placeholders = {};
   const byText = new Map<string, string>();
-  const counts = new Map<string, number>();
+  const counts = new Map<PrivateKind, number>();
 
-  function placeholderFor(kind: string, text: string): string {
+  function placeholderFor(kind: PrivateKind, text: string): string {
     const known = byText.get(text);
     if (known) return known;
     const count = counts.get(kind) ?? 0;
@@ -71,15 +62,14 @@ export function createMask(resume: Resume, hiddenWords: string[], keyTerms: stri
   }
 
   function hide(text: string): string {
-    // Text that already looks like a placeholder is hidden too, or restoring would change it.
-    const lookAlikes = spansOf('WORD', PLACEHOLDER, text);
     const spans = [
-      ...lookAlikes,
-      ...namesIn(text).map((span) => withRestOfName(span, text)),
-      ...privatePatternsIn(text),
+      ...lookAlikesIn(text),
+      ...ownNamesIn(text),
+      ...privateShapesIn(text),
       ...otherNamesIn(text, knownWords),
     ];
-    let [hidden, from] = ['', 0];
+    let hidden = '';
+    let from = 0;
     for (const { kind, start, end } of merged(spans)) {
       hidden += text.slice(from, start) + placeholderFor(kind, text.slice(start, end));
       from = end;
@@ -87,5 +77,8 @@ export function createMask(resume: Resume, hiddenWords: string[], keyTerms: stri
     return hidden + text.slice(from);
   }
 
-  return { hide, restore: (text) => restoreText(text, placeholders), placeholders };
+  return { hide, placeholders };
 }
+
+export const restoreText = (text: string, placeholders: Placeholders): string =>
+  text.replace(PLACEHOLDER, (placeholder) => placeholders[placeholder] ?? placeholder);

@@ -1,11 +1,12 @@
-import { isFunctionWord, opensSentence, tokenize, wordSet, type Token } from '../../text';
-import { findTerms, titleLikeness } from '../../vocabulary';
+import { LEGAL_FORMS } from '../../resume';
+import { isCapitalized, isFunctionWord, opensSentence, tokensOf, wordSet, type Token } from '../../text';
+import { titleLikeness } from '../../vocabulary';
 import { correctionOf, isOrdinaryWord, verbOf } from '../../vocabulary/wording';
-import { isCommon } from './common-words';
-import { endOfName, type PrivateSpan } from './spans';
+import { isCommon, isKnownTerm } from './common-words';
+import { isPossessive, spanOfName, termsByOffset, type PrivateSpan } from './spans';
 
 /** First names and nicknames that a dictionary also lists. Every other name is told by not being in one. */
-const ALSO_WORDS =
+const GIVEN_NAMES =
   wordSet(`ace amber angel ann anna babe barb barry bea bear beau becky belle ben benny bert beth betty
   biff bill billy birdie blondie bob bobbie bobby bonnie brad bubba buck bud buddy bunny butch buzz cam candy carol cat
   cherry chip chuck cliff cookie daisy dale dawn dee del dick doc dolly don dot dottie drew duke dusty dutch earl ed eve faith
@@ -24,29 +25,63 @@ const PUBLIC_NAMES =
 const ENGLISH_ENDING =
   /..(?:ed|ing|tion|ment|ity|ness|ist|ian|ology|ics?|ical|ive|able|ize|ise|ally|ance|ence)$/;
 
-const isGivenName = ({ text }: Token) => ALSO_WORDS.has(text.toLowerCase().replace(/['’]s$/, ''));
+/** "Baker", "O'Rourke", "McAdam", "DeShawn". */
+const TITLE_CASE = /^(?:\p{Lu}['’]|Ma?c|D[aei]|L[ae])?\p{Lu}[\p{Ll}\p{M}]+(?:['’]s)?$/u;
+const IN_CAPITALS = /^\p{Lu}+(?:['’][sS])?$/u;
+/** A run of capitals up to this long is an acronym. */
+const LONGEST_ACRONYM = { usually: 6, inShoutedLine: 3, afterAt: 2 };
+const LONGEST_COMPANY_NAME = 4;
+
+interface Line {
+  tokens: readonly Token[];
+  /** Whether it is all in capitals. */
+  isShouted: boolean;
+}
+
+export const isJobTitle = (text: string): boolean => titleLikeness(text) >= 0.5;
+
+const isGivenName = ({ text }: Token) => GIVEN_NAMES.has(text.toLowerCase().replace(/['’]s$/, ''));
 
 /** Any word has a capital at the start of a line, a typo or a rare verb too. */
 const readsAsOpening = ({ text, key }: Token) =>
   !!verbOf(text) || !!correctionOf(text) || isOrdinaryWord(key) || ENGLISH_ENDING.test(key);
 
 /** "Chuck ran prep" opens with who did it; "Mark finished parts" does not. */
-const isSubject = (token: Token, next: Token | undefined): boolean =>
-  /^(is|was|has|had)$/.test(next?.text ?? '') ||
-  (isGivenName(token) && !verbOf(token.text) && !!verbOf(next?.text ?? '')?.forms.includes('past'));
+const isSubject = (token: Token, next = ''): boolean =>
+  /^(is|was|has|had)$/.test(next) ||
+  (isGivenName(token) && !verbOf(token.text) && !!verbOf(next)?.forms.includes('past'));
 
-function isName(token: Token, opens: boolean, isShouted: boolean): boolean {
+function isWrittenAsName({ text, key }: Token, at: number, { tokens, isShouted }: Line): boolean {
+  if (TITLE_CASE.test(text)) return true;
+  const setting = isShouted ? 'inShoutedLine' : tokens[at - 1]?.text === 'at' ? 'afterAt' : 'usually';
+  return IN_CAPITALS.test(text) && key.length > LONGEST_ACRONYM[setting];
+}
+
+function isName(token: Token, at: number, line: Line): boolean {
   const { text, key } = token;
-  const isTitleCase = /^(?:\p{Lu}['’]|Ma?c|D[aei]|L[ae])?\p{Lu}[\p{Ll}\p{M}]+(?:['’]s)?$/u.test(text);
-  // A short run of capitals is an acronym, unless the whole line is in capitals.
-  const isInCapitals = /^\p{Lu}+(?:['’][sS])?$/u.test(text) && key.length > (isShouted ? 3 : 6);
-  if (!(isTitleCase || isInCapitals) || PUBLIC_NAMES.has(key) || PUBLIC_NAMES.has(text.toLowerCase()))
+  if (!isWrittenAsName(token, at, line) || PUBLIC_NAMES.has(key) || PUBLIC_NAMES.has(text.toLowerCase()))
     return false;
-  const isOwner = endOfName(token) < token.end;
-  if (opens && !isOwner && readsAsOpening(token)) return false;
-  if (isGivenName(token)) return true;
-  if (isOwner && !opens && isTitleCase && titleLikeness(key) < 0.5 && !isFunctionWord(key)) return true;
-  return !isCommon(token) && titleLikeness(key) < 0.5;
+  const opens = opensSentence(line.tokens, at) && !isSubject(token, line.tokens[at + 1]?.text);
+  if (opens && !isPossessive(token) && readsAsOpening(token)) return false;
+  const isOwner = isPossessive(token) && !opens && TITLE_CASE.test(text) && !isFunctionWord(key);
+  return isGivenName(token) || ((isOwner || !isCommon(text)) && !isJobTitle(key));
+}
+
+/** "Inc", "Oy" and ", PC" are legal forms, where "As", "Co-op" and a "Dell PC" are not. */
+function isLegalForm(token: Token, next: Token | undefined): boolean {
+  const { text, key, gap } = token;
+  if (!LEGAL_FORMS.has(text.toLowerCase().replaceAll('.', '')) || !isCapitalized(token)) return false;
+  const mayBeInitials = /^[A-Z]{2}$/.test(text) && !gap.includes(',');
+  return !(mayBeInitials || isFunctionWord(key) || next?.gap === '-' || isKnownTerm(text));
+}
+
+/** The first of the capitalized words that lead up to a legal form. */
+function startOfCompany(tokens: readonly Token[], form: number): Token | undefined {
+  let first = form;
+  const joinsNext = (at: number) =>
+    isCapitalized(tokens[at]) && /^(?:,? (?:& )?|-)$/.test(tokens[at + 1]?.gap ?? '');
+  while (form - first < LONGEST_COMPANY_NAME && joinsNext(first - 1)) first -= 1;
+  return first < form ? tokens[first] : undefined;
 }
 
 /**
@@ -54,15 +89,13 @@ function isName(token: Token, opens: boolean, isShouted: boolean): boolean {
  * A capitalized word is taken for one unless it is English, a known skill, or among the `knownWords`.
  */
 export function otherNamesIn(text: string, knownWords: ReadonlySet<string>): PrivateSpan[] {
-  const tokens = tokenize(text);
-  const isShouted = tokens.length > 2 && !/\p{Ll}/u.test(text);
-  const terms = findTerms(text);
-  return tokens
-    .filter(
-      (token, at) =>
-        !knownWords.has(token.key) &&
-        !terms.some(({ start, end }) => start <= token.start && endOfName(token) <= end) &&
-        isName(token, opensSentence(tokens, at) && !isSubject(token, tokens[at + 1]), isShouted),
-    )
-    .map((token) => ({ kind: 'NAME', start: token.start, end: endOfName(token) }));
+  const tokens = tokensOf(text);
+  const line = { tokens, isShouted: tokens.length > 2 && !/\p{Ll}/u.test(text) };
+  const terms = termsByOffset(text);
+  return tokens.flatMap((token, at) => {
+    const company = isLegalForm(token, tokens[at + 1]) && startOfCompany(tokens, at);
+    if (company) return [spanOfName('EMPLOYER', company, token)];
+    const isKnown = knownWords.has(token.key) || terms[token.start];
+    return !isKnown && isName(token, at, line) ? [spanOfName('NAME', token)] : [];
+  });
 }

@@ -1,0 +1,1 @@
+export { createMask, restoreText, type Placeholders } from './mask';
