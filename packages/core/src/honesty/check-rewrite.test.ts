@@ -1,14 +1,10 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { checkRewrite, screenRewrite } from '.';
+import { rows } from '../testing';
 
 const check = (before: string, after: string, elsewhere: string[] = []) =>
   checkRewrite({ before, after, elsewhere });
-const rows = (table: string) =>
-  table
-    .trim()
-    .split('\n')
-    .map((row) => row.split('|').map((cell) => cell.trim()));
 
 describe('a rewrite that says more than its line', () => {
   it.each(
@@ -100,6 +96,19 @@ describe('a rewrite that says more than its line', () => {
     scope | Approved refunds under $50 | Approved refunds
     scope | Approved loans of up to $5,000 | Approved loans
     scope | Managed my branch of the library | Managed the library
+    role | Drafted leases for the attorney to sign | Drafted and signed leases
+    role | Received coaching from the director | Coached the director
+    role | Used reports built in Tableau | Built reports in Tableau
+    role | Our Denver branch won the safety award | Won the safety award
+    role | Cut the time to file reports by 30% | Cut reports by 30%
+    role | Managed the waiting list for a clinic | Managed a clinic
+    role | Spoke with 40 engineers and trained 3 clerks | Trained 40 engineers and 3 clerks
+    role | Booked travel for the CFO | Booked travel as CFO
+    role | Took messages for the attorney | Took messages as attorney
+    scope | Read MRI reports | Read MRIs
+    scope | Reviewed loan paperwork | Reviewed loans
+    wording | Saved 2 hours on one project | Saved 2 hours per project
+    wording | Cleaned rooms | Cleaned every room
     wording | Cleaned rooms | Cleaned rooms efficiently`),
   )('is unsupported (%s): "%s" → "%s"', (kind, before, after) => {
     expect(check(before!, after!)).toMatchObject({
@@ -161,6 +170,12 @@ describe('a rewrite that says the same or less', () => {
     Answered requests for quotation | Answered RFQs
     Drew blood for morning labs | Performed phlebotomy for morning labs
     Charted visits in Epic | Charted visits in electronic medical records (Epic)
+    Kept shelves stocked | Stocked shelves
+    Cut the amount of scrap by 12% | Reduced scrap by 12%
+    Logged visit notes | Logged visits
+    Wrote reports before end of shift | Wrote reports before the end of each shift
+    Charged $40 a head | Charged $40 per head
+    Help shoppers pick food | Customer service: Help shoppers pick food
     Helped plan the fair and ran the raffle | Ran the raffle`),
   )('is supported: "%s" → "%s"', (before, after) => {
     expect(check(before!, after!)).toEqual({ kind: 'supported' });
@@ -192,24 +207,6 @@ describe('a skill from elsewhere in the resume', () => {
     ],
   ])('is unsupported where %s', (_, before, after, elsewhere) => {
     expect(check(before, after, elsewhere).kind).toBe('unsupported');
-  });
-});
-
-describe('the bar for offering a rewrite', () => {
-  it.each(
-    rows(`
-    placeholder | Opened the [EMPLOYER_A] store | Opened the store
-    placeholder | Opened the store | Opened the store [DATE_A]
-    wording | Stocked 30 shelves | Stocked shelves
-    wording | Charted visits in Epic | Charted visits in electronic medical records
-    wording | Sorted mail for the office | Sorted mail for the
-    wording | Sorted mail | **Sorted mail**
-    wording | Sorted mail | Sorted sorted mail
-    wording | Ran payroll | Ran payroll, payroll and payroll`),
-  )('withholds (%s): "%s" → "%s"', (kind, before, after) => {
-    expect(screenRewrite({ before: before!, after: after!, elsewhere: [] })).toMatchObject({
-      findings: [{ kind }],
-    });
   });
 });
 

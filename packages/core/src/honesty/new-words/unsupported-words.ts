@@ -1,7 +1,7 @@
 import { wordSet } from '../../text';
 import { findTerms, termsShownBy } from '../../vocabulary';
 import { isContent, type Word } from '../../vocabulary/wording';
-import { isAny, isHelping, isLightVerb, isNegator, objectOf, verbsOf, within } from '../reading';
+import { isAny, isHelping, isLightVerb, isNegator, keysOf, objectOf, verbsOf, within } from '../reading';
 import type { Comparison } from '../support';
 
 /** They join or round out what is there, and claim nothing of their own. */
@@ -47,13 +47,24 @@ function isHarmlessVerb(verb: Word, comparison: Comparison): boolean {
   return isUsing(verb) ? keptDeeds.length > 0 : carriesDeed(verb, keptDeeds, comparison);
 }
 
+const meansAll = keysOf('all every each any whole entire');
+/** "$40 a head" and "$40/head" are for each. */
+const meansEach = (word: Word): boolean =>
+  meansAll(word) || isAny(word, 'per', 'a', 'an') || word.gap === '/';
+
+/** "2 hours per project", but not "per company policy". */
+const makesRate = ({ key, index }: Word, { after }: Comparison): boolean =>
+  key === 'per' && after.claims.some(({ last, counted }) => (counted.at(-1) ?? last).index === index - 1);
+
 function needsNoSupport(word: Word, comparison: Comparison): boolean {
-  const { said } = comparison;
+  const { after, said } = comparison;
   if (isNegator(word)) return said.some(isNegator);
   // "A 14-person crew".
   if (word.key === 'person') return word.gap === '-';
-  if (word.key === 'all')
-    return said.some((each) => isAny(each, 'all', 'every', 'each', 'any', 'whole', 'entire'));
+  if (word.key === 'all') return said.some(meansAll);
+  // A rate such as "each shift" is checked as one.
+  if (after.rates.some(({ words }) => words[0] === word && !isContent(word))) return true;
+  if (isAny(word, 'each', 'every') || makesRate(word, comparison)) return said.some(meansEach);
   if (word.verb) return isHarmlessVerb(word, comparison);
   return isContent(word)
     ? HARMLESS.has(word.key)

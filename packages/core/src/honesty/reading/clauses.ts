@@ -8,9 +8,6 @@ export const isAny = (word: Word | undefined, ...keys: string[]): boolean =>
 /** Whether a comma or a stronger mark parts a word from the one before. */
 export const followsBreak = ({ gap }: Word): boolean => gap !== ' ' && /[,;:.()]/.test(gap);
 
-/** Whether nothing but a space or a hyphen parts a word from the one before. */
-export const isJoined = ({ gap }: Word): boolean => gap === ' ' || gap === '-';
-
 export const within = (words: Word[], { start, end }: Span): Word[] =>
   words.filter((word) => word.start < end && start < word.end);
 

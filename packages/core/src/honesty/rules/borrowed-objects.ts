@@ -6,7 +6,7 @@ import type { Rule } from './rule';
 
 /** Nouns that can merely lead up to the real object: "a variety of reports", "took care of patients". */
 const mayLeadUp =
-  keysOf(`variety range number lot type kind series set team group crew staff task job process work duty
+  keysOf(`variety range number amount quantity lot type kind series set team group crew staff task job process work duty
   responsibility role part use time care charge track aspect total average volume list book portfolio batch load piece pair`);
 
 /** A verb of the rewrite, and the verbs of the line that support it. */
@@ -55,11 +55,11 @@ function borrowedObjectOf(verb: Word, comparison: Comparison): Word | undefined 
   const sources = sourcesOf(verb).filter((source) => source.verb);
   if (!sources.every(({ main }) => main) || !sources.some((source) => objectOf(source, said).length))
     return undefined;
-  const isNewTerm = (noun: Word) => !said.some(({ key }) => key === noun.key) && isInTerm(noun);
+  const isNewTerm = (word: Word) => !said.some(({ key }) => key === word.key) && isInTerm(word);
   const borrowed = objectOf(verb, written).find(
     (noun) => isHead(noun, written) && isBorrowed(noun, { verb, sources }, comparison) && !isNewTerm(noun),
   );
-  return borrowed && !isInTerm(verb) ? borrowed : undefined;
+  return borrowed && !isNewTerm(verb) ? borrowed : undefined;
 }
 
 /** Each verb must be done to what it was done to in the line. */

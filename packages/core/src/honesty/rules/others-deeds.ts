@@ -65,8 +65,8 @@ function hasOtherDoer(deed: Word, words: Word[]): boolean {
   const [previous, subject] = [words[deed.index - 1], words[deed.index - 2]];
   if (!previous || /[,;.:]/.test(deed.gap)) return false;
   if (deed.main) return continuesOthersDeeds(deed, words);
-  // "My manager negotiated".
-  if (subject?.index === 0 && isDeterminer(subject) && isPerson(previous)) return true;
+  // "My manager negotiated", "our Denver branch won".
+  if (deed.clause === 0 && isDeterminer(words[0]) && isOther(previous) && !previous.preposition) return true;
   if (isAny(previous, 'who')) return !opensWithWriter(deed, words);
   // "At a firm that won".
   if (isAny(previous, 'that', 'which'))
@@ -81,7 +81,7 @@ function hasOtherDoer(deed: Word, words: Word[]): boolean {
   return deed.lower.endsWith('ed') && isContent(previous) && isInAside;
 }
 
-function takesDeed(word: Word, { said, written, sourcesOf, comesOnlyFrom, isInTerm }: Comparison): boolean {
+function takesDeed(word: Word, { said, written, sourcesOf, comesOnlyFrom }: Comparison): boolean {
   if (!word.verb) return false;
   if (
     word.main &&
@@ -91,7 +91,7 @@ function takesDeed(word: Word, { said, written, sourcesOf, comesOnlyFrom, isInTe
     return true;
   const deeds = sourcesOf(word).filter(({ verb }) => verb);
   const wasPassive = deeds.length > 0 && deeds.every((deed) => isPassive(deed, said));
-  return wasPassive && !isPassive(word, written) && !isInTerm(word);
+  return wasPassive && !isPassive(word, written);
 }
 
 export const checkOthersDeeds = wordRule(

@@ -1,7 +1,7 @@
-import { isAcronym, tokenize } from '../../text';
+import { isAcronym, isJoined, tokenize } from '../../text';
 import { findTerms, termsShownBy, type Showing, type Term } from '../../vocabulary';
 import { isContent, namesDoer, type Word } from '../../vocabulary/wording';
-import { isAuthority, isJoined, keysOf, within } from '../reading';
+import { isAuthority, keysOf, within } from '../reading';
 import type { Link, Pair } from './links';
 import { isCredential } from './words';
 

@@ -1,6 +1,6 @@
-import { addTo, memoizeWords, stemOf } from '../../text';
+import { addTo, isJoined, memoizeWords, stemOf } from '../../text';
 import { isContent, namesDoer, paraphrases, type Word } from '../../vocabulary/wording';
-import { isJoined, keysOf } from '../reading';
+import { keysOf } from '../reading';
 import type { Link, Linked, Support } from './links';
 
 /** These share a stem with words that claim much less: a certificate is not being certified. */

@@ -42,6 +42,11 @@ describe('checking a whole rewrite', () => {
       ['wording: Negotiated supplier contracts'],
     ],
     ['a line from another job', asBaker({ bullets: clerk.bullets }), [`role: ${clerk.bullets[0]}`]],
+    [
+      'a claim inside a wish',
+      { summary: 'Seeking a Pastry Chef position where I can use my 15 years of experience.' },
+      ['figure: 15 years'],
+    ],
     ['a new skill', { skills: ['Excel', 'QuickBooks'] }, ['skill: QuickBooks']],
     ['a new certificate', { certificates: ['ServSafe Manager'] }, ['wording: ServSafe Manager']],
     [
@@ -77,6 +82,18 @@ describe('checking a whole rewrite', () => {
       'figure: 15 years',
       'skill: Photoshop',
     ]);
+  });
+
+  it('finds a source among hundreds of lines that share its words', () => {
+    const bullets = Array.from({ length: 300 }, (_, count) => `Baked ${count + 2} loaves a day`);
+    const [before, after] = [bullets, ['Baked 250 loaves daily']].map((own) =>
+      buildResume(asBaker({ bullets: own })),
+    );
+    expect(checkResume(before!, after!)).toContainEqual({
+      before: 'Baked 250 loaves a day',
+      after: 'Baked 250 loaves daily',
+      verdict: { kind: 'supported' },
+    });
   });
 
   it('finds nothing made up in an unchanged resume', () => {
