@@ -1,7 +1,7 @@
 import { readFile } from 'node:fs/promises';
 import { parsePasted } from '@honest-resume/core/parsing';
 import { rolesOf } from '@honest-resume/core/resume';
-import { readResume } from '../../apps/cli/src/read-resume';
+import { readResume } from '@honest-resume/cli/read-resume';
 
 export async function answer({ file, text = '' }: { file?: string; text?: string }) {
   const { resume, layout } = file ? await readResume(await readFile(file)) : parsePasted(text);

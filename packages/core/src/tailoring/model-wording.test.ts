@@ -1,7 +1,7 @@
 import { expect, it } from 'vitest';
+import { rows } from '../testing';
 import type { Draft } from './drafts';
 import { withModelWording } from './model-wording';
-import { rows } from './testing/tailor';
 
 it.each(
   rows(`

@@ -1,5 +1,6 @@
 import { describe, expect, it } from 'vitest';
-import { changesTo, pastJob, rows } from '../testing/tailor';
+import { rows } from '../../testing';
+import { changesTo, pastJob } from '../testing/tailor';
 
 describe('clarity', () => {
   it.each(

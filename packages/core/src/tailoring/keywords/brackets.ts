@@ -1,7 +1,7 @@
 import { lookUp } from '../../vocabulary';
 import { insert, type Replacement } from '../sentence-edits';
 import { isInBrackets, isJoinedOn, ownText, putInPlace, type Site } from './site';
-import { isProper } from './wording';
+import { hasCapital } from './wording';
 
 // Brackets pair two names of one thing. They never tag a deed with a skill.
 
@@ -13,7 +13,7 @@ export const takesBrackets = (site: Site): boolean =>
 export function wordingFirst(site: Site): Replacement[] {
   const own = ownText(site);
   const isCapitalByPlace =
-    site.first.index === 0 && /^\p{Lu}\P{Lu}+$/u.test(own) && !isProper(lookUp(own)?.name ?? own);
+    site.first.index === 0 && /^\p{Lu}\P{Lu}+$/u.test(own) && !hasCapital(lookUp(own)?.name ?? own);
   return putInPlace(site, `${site.wording.text} (${isCapitalByPlace ? own.toLowerCase() : own})`);
 }
 

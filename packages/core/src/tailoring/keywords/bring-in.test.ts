@@ -1,7 +1,7 @@
 import { describe, expect, it } from 'vitest';
-import { keyTermOf } from '../../posting';
-import { buildResume } from '../../testing';
-import { changesTo, pastJob, rows, tailor, targetOf } from '../testing/tailor';
+import { keyTermOf, readPosting } from '../../posting';
+import { buildResume, rows } from '../../testing';
+import { changesTo, pastJob, tailor, targetOf } from '../testing/tailor';
 
 describe('the posting’s wording', () => {
   it.each(
@@ -52,6 +52,7 @@ describe('the posting’s wording', () => {
     ['selling', 'Ran club promotions to lift sales'],
     ['stock management', 'Counted cash and balanced the vault inventory'],
     ['integration testing', 'Ran the build and wrote integration test cases'],
+    ['software development', 'Took courses: Algorithms, Software Engineering'],
     ['writing', 'Wrote a course on bridges'],
     ['scheduling', 'Scheduled and conducted remote studies'],
     ['computer skills', 'Built reports in Excel'],
@@ -96,6 +97,18 @@ describe('the posting’s wording', () => {
   ])('leaves the lesser term "%s" out of "%s"', (wording, bullet) => {
     const target = { ...targetOf(['Python']), otherWordings: [wording] };
     expect(tailor(buildResume(pastJob(bullet)), target).changes).toEqual([]);
+  });
+
+  it('never takes the place of a name that the posting also uses', () => {
+    const posting =
+      'Marketer\n\nRequirements:\nExperience in digital marketing.\nDigital marketing plans for our shops.\n\nYou will also advise the owners on online marketing.';
+    const { changes } = tailor(
+      buildResume(pastJob('Planned online marketing for a florist')),
+      readPosting(posting),
+    );
+    expect(
+      changes.filter(({ kind, after }) => kind === 'reword' && !after.includes('online marketing')),
+    ).toEqual([]);
   });
 
   it('goes into one line only, with a reason that names it', () => {

@@ -1,7 +1,7 @@
-import { isAcronym, isPlural, wordSet } from '../../text';
+import { isAcronym, isCapitalized, isPlural, wordSet } from '../../text';
 import { findTerms, findWording } from '../../vocabulary';
 import { isContent, isDeterminer } from '../../vocabulary/wording';
-import { describesNext } from '../noun-phrases';
+import { describesNext, isJoiner } from '../noun-phrases';
 import { takesBrackets, wordingAfter, wordingFirst } from './brackets';
 import { isAlone, isOneThing, isShownByTool, ownWords, type Site, type Way } from './site';
 import { namesAbility } from './wording';
@@ -33,7 +33,10 @@ function canLead(site: Site): boolean {
   if (isAlone(site)) return needsNoArticle || term?.kind !== 'tool';
   const previous = site.words[site.first.index - 1];
   const isDescribed = !!previous && isContent(previous) && !previous.verb && !/[,:;]/.test(site.first.gap);
-  return needsNoArticle && !isDescribed && !isDeterminer(previous);
+  // "Databases (MySQL) and Oracle" would seem to say that Oracle is none.
+  const [joiner, next] = site.words.slice(site.last.index + 1);
+  const leavesNameOut = isJoiner(joiner) && isCapitalized(next);
+  return needsNoArticle && !leavesNameOut && !isDescribed && !isDeterminer(previous);
 }
 
 /** A tool and its kind: "electronic medical records (Epic)". In a list of skills, any skill and its kind. */

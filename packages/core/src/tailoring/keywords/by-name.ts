@@ -14,7 +14,7 @@ import {
   type Site,
   type Way,
 } from './site';
-import { isProper, namesAction, pluralOf } from './wording';
+import { hasCapital, namesAction, pluralOf } from './wording';
 
 // Ways for a term that the sentence shows by a noun.
 
@@ -58,14 +58,15 @@ export const keepJargon: Way = (site) => {
 function inOwnNumber(site: Site): string | undefined {
   const { wording, last, words } = site;
   const { text, head } = wording;
-  if (isPlural(last) && !isPlural(head)) return isProper(text) ? text : pluralOf(wording);
+  if (isPlural(last) && !isPlural(head)) return hasCapital(text) ? text : pluralOf(wording);
   const turnsToIng = head.lower.endsWith('ing') && !last.lower.endsWith('ing');
   if (turnsToIng && head.stem === last.stem && !isAlone(site)) return undefined;
   return (isPlural(head) || turnsToIng) && isOneThing(site) && !describesNext(last, words) ? undefined : text;
 }
 
-const isInTitle = ({ first }: Site): boolean =>
-  first.index > 0 && first.gap === ' ' && /^\p{Lu}\p{Ll}/u.test(first.text);
+/** Capitals in mid-sentence mark a name, such as a course's or a department's, which is a fact. */
+const isInTitle = ({ first, last }: Site): boolean =>
+  first.index > 0 && /^\p{Lu}\p{Ll}/u.test(last.text) && (first.gap === ' ' || first !== last);
 
 /** Whether other words belong to the same name, as in "customer service score" and "Agile and Scrum ceremonies". */
 function isPartOfName(site: Site): boolean {
@@ -74,7 +75,7 @@ function isPartOfName(site: Site): boolean {
   if (gainsHead) return describesNext(last, words) || isJoiner(words[last.index + 1]) || isInTitle(site);
   // "Workers' compensation bills" and "MS Excel reports" are the same names, spelled otherwise.
   const isClipped = wording.head.stem !== last.stem && wording.head.key.startsWith(last.key);
-  return !isClipped && !isProper(wording.text) && (describesNext(last, words) || isInTitle(site));
+  return !isClipped && !hasCapital(wording.text) && (describesNext(last, words) || isInTitle(site));
 }
 
 /** "Planned online marketing" becomes "Planned digital marketing". */

@@ -31,7 +31,7 @@ const ONLY_VERBS = wordSet(
   'provide perform conduct manage create maintain develop prepare ensure operate generate',
 );
 const BETTER_AS_VERB = wordSet(
-  'resolution sale selling negotiating writing cooking teaching driving leadership communication',
+  'resolution sale selling negotiating typing writing cooking teaching driving leadership communication',
 );
 const ABILITIES = wordSet('skill literacy proficiency experience knowledge');
 const THINGS = wordSet(`statement document equipment medication prescription application drawing specification
@@ -61,7 +61,8 @@ export function inMidSentence(wording: string): string {
   const listed = names.find((name) =>
     [name, `${name}s`].some((form) => form.toLowerCase() === wording.toLowerCase()),
   );
-  if (listed && isProper(listed)) return wording.endsWith('s') && !/s$/i.test(listed) ? `${listed}s` : listed;
+  if (listed && hasCapital(listed))
+    return wording.endsWith('s') && !/s$/i.test(listed) ? `${listed}s` : listed;
   const isName = (word: string) =>
     names.some((name) => name.includes(word)) || (!term && !isOrdinaryWord(word));
   return wording.replace(/(?<!\p{L})\p{Lu}\p{Ll}+(?!\p{L})/gu, (word) =>
@@ -69,7 +70,7 @@ export function inMidSentence(wording: string): string {
   );
 }
 
-export const isProper = (name: string): boolean => /\p{Lu}/u.test(name);
+export const hasCapital = (name: string): boolean => /\p{Lu}/u.test(name);
 
 /** The verb that the head of a wording calls for, if there is a better one than "handle". */
 function ownVerbOf(head: Word): string | undefined {

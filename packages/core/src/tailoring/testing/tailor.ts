@@ -23,11 +23,6 @@ export const replyWith = (...rewrites: [bulletId: string, after: string][]): Tai
 export const tailor = (resume: Resume, target: Target, reply = replyWith()) =>
   reviewReply(planTailoring({ resume, target, hiddenWords: [] }), reply);
 
-export const rows = (table: string) =>
-  table
-    .trim()
-    .split('\n')
-    .map((row) => row.split('|').map((cell) => cell.trim()));
 export const pastJob = (...bullets: string[]): ResumeSketch => ({ roles: [{ endDate: '2023-01', bullets }] });
 export const changesTo = (sketch: ResumeSketch, wordings: string[] = [], title = '') =>
   tailor(buildResume(sketch), targetOf(wordings, title)).changes;
