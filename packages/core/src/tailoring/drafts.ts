@@ -1,6 +1,6 @@
 import { screenRewrite } from '../honesty';
 import { isWorkSection, linesOf, sentencesOf, type Entry, type PlacedLine, type Resume } from '../resume';
-import { addTo } from '../text';
+import { addTo, memoize, memoizeLines } from '../text';
 import { wordsOf, type VerbForm } from '../vocabulary/wording';
 import { keepsWordings } from './keywords/wording';
 import { mainTenseOf, type Edit } from './sentence-edits';
@@ -30,6 +30,7 @@ export interface Draft {
 }
 
 const LONGEST_SENTENCE = 1_000;
+const CACHED_EDITS_A_SENTENCE = 20;
 
 /** The tense of a job's bullets, or failing those the one that its dates suggest. */
 function usualTenseOf({ bullets, endDate }: Entry): VerbForm {
@@ -65,6 +66,14 @@ export function draftsOf(resume: Resume): Draft[] {
   return linesOf(resume).flatMap((placed) => draftsOfLine(placed, tenses.get(placed.entry) ?? 'past'));
 }
 
+// The free check, the preview and the request all plan the same edits, and the check is most of their cost.
+const passesCheck = memoizeLines((before) =>
+  memoize(
+    CACHED_EDITS_A_SENTENCE,
+    (after) => screenRewrite({ before, after, elsewhere: [] }).kind === 'supported',
+  ),
+);
+
 /**
  * Makes the first of the edits that loses none of the posting's wordings and passes the same check as a model's
  * rewrite would. Says whether there was one.
@@ -75,7 +84,7 @@ export function tryEdits(draft: Draft, edits: Edit[], aim: Aim, wordings: string
     ({ text, addsPhrase }) =>
       !(addsPhrase && hasAddedPhrase) &&
       keepsWordings(draft.after, text, wordings) &&
-      screenRewrite({ before: draft.before, after: text, elsewhere: [] }).kind === 'supported',
+      passesCheck(draft.before)(text),
   );
   if (!edit) return false;
   const { text, ...made } = edit;
