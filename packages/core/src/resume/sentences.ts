@@ -1,3 +1,4 @@
+import { wordSet } from '../text/collections';
 import { linesOf, mapLineLists } from './lines';
 import type { Line, Resume } from './resume';
 
@@ -7,17 +8,20 @@ export interface Sentence {
   end: number;
 }
 
-/** A full stop after one of these does not end a sentence. */
-const ABBREVIATION =
-  /(?:^|[^\p{L}&+#/])(?:\p{L}|mr|mrs|ms|dr|prof|st|mt|ft|sr|jr|inc|corp|co|ltd|dept|univ|no|vs|approx|est|avg|incl|sq|rs|asst|ph|jan|feb|apr|aug|sept?|oct|nov|dec)$/iu;
+/** A full stop after one of these, or after an initial, does not end a sentence. */
+const ABBREVIATIONS =
+  wordSet(`mr mrs ms messrs dr drs prof profs rev sgt capt lt ofc sr jr st mt ft inc corp co ltd dept
+  univ no vs approx est avg incl sq rs asst ph jan feb apr aug sep sept oct nov dec`);
+/** The letters of "$2M", "P&L" and "A/P" are no initials. */
+const LAST_WORD = /(?<![\p{L}\d&+#/])\p{L}{1,6}$/u;
 const BOUNDARY = /[.!?]["'”’)]?\s+(?=["'“‘(]?[\p{Lu}\d$£€])/gu;
-const LONGEST_ABBREVIATION = 8;
+/** In characters: the longest abbreviation, and what comes before it. */
+const LOOK_BACK = 8;
 
 function endsSentence(text: string, markAt: number): boolean {
   if (text[markAt] !== '.') return true;
-  const before = text.slice(Math.max(0, markAt - LONGEST_ABBREVIATION), markAt);
-  // The letter of "$2M." is no initial.
-  return !ABBREVIATION.test(before) || /\d\p{L}+$/u.test(before);
+  const word = LAST_WORD.exec(text.slice(Math.max(0, markAt - LOOK_BACK), markAt))?.[0].toLowerCase();
+  return word === undefined || (word.length > 1 && !ABBREVIATIONS.has(word));
 }
 
 /** The sentences of a text, without the space around them. */

@@ -1,5 +1,9 @@
 import type { TextRun } from '@honest-resume/core/pages';
 import type { PDFPageProxy } from 'unpdf/pdfjs';
+import { commandsOf } from './pdf-js';
+
+/** In characters: how much that is drawn may be missing from the text between two runs. */
+const FARTHEST_SKIP = 200;
 
 /** Letters with a space after nearly each, and enough of them to hide two words. */
 const isLetterSpaced = (text: string): boolean =>
@@ -7,7 +11,7 @@ const isLetterSpaced = (text: string): boolean =>
 
 /** The characters that the page draws, with only the spaces that it draws too. */
 async function drawnText(page: PDFPageProxy): Promise<string> {
-  const { argsArray } = await page.getOperatorList({ annotationMode: 0 });
+  const { argsArray } = await commandsOf(page);
   const glyphs: unknown[] = argsArray.flatMap((args) => (Array.isArray(args?.[0]) ? args[0] : []));
   return glyphs.map((glyph) => (glyph as { unicode?: string } | null)?.unicode ?? '').join('');
 }
@@ -25,13 +29,12 @@ export async function restoreWordSpaces(runs: TextRun[], page: PDFPageProxy): Pr
   return runs.map((run) => {
     const own = run.text.replace(/\s/g, '');
     // Both lists are in drawing order, so the search never has far to go.
-    const at = letters.slice(from, from + own.length + 200).indexOf(own);
+    const at = letters.slice(from, from + own.length + FARTHEST_SKIP).indexOf(own);
     if (at < 0) return run;
     const start = from + at;
     from = start + own.length;
     const text = drawn.slice(positions[start], (positions[from - 1] ?? 0) + 1);
-    return text.includes(' ') && run.text.split(' ').length > 1.5 * text.split(' ').length
-      ? { ...run, text: text + (run.text.endsWith(' ') ? ' ' : '') }
-      : run;
+    const hadFalseSpaces = text.includes(' ') && run.text.split(' ').length > 1.5 * text.split(' ').length;
+    return hadFalseSpaces ? { ...run, text: run.text.endsWith(' ') ? `${text} ` : text } : run;
   });
 }

@@ -1,6 +1,6 @@
 import { parseDocument } from '@honest-resume/core/parsing';
 import { skillsOf } from '@honest-resume/core/resume';
-import { degrees, PDFString } from '@cantoo/pdf-lib';
+import { degrees, PDFString, rgb, type PDFDocument, type PDFPage } from '@cantoo/pdf-lib';
 import { expect, it } from 'vitest';
 import { loadAsOnPhone } from '../testing/phone-runtime';
 import { readDocument } from './read-document';
@@ -54,13 +54,29 @@ it('leaves the bytes for the caller to store', async () => {
   expect(bytes).toHaveLength(length);
 });
 
-it.each<[string, PdfText[]]>([
-  ['no text', []],
-  ['only spaces', [[40, 50, '   ']]],
-  ['symbols in place of letters', [[40, 50, '!"#$ %&() *+,- 1./']]],
-])('offers a page with %s for recognition, and makes no resume of it', async (_, texts) => {
-  expect(await readDocument(await pdfOf([WITH_SIDEBAR, texts]))).toMatchObject({ unreadablePages: [1] });
-  await expect(parseFile(await pdfOf([texts]))).rejects.toMatchObject({ code: 'no-text' });
+const PIXEL =
+  'iVBORw0KGgoAAAANSUhEUgAAAAEAAAABCAYAAAAfFcSJAAAADUlEQVR42mNk+M9QDwADhgGAWjR9awAAAABJRU5ErkJggg==';
+const LETTER_OUTLINE = 'M0 0 C2 9 4 9 6 0 C5 1 4 1 3 1 C2 1 1 1 0 0 Z';
+
+type Draw = (page: PDFPage, pdf: PDFDocument) => unknown;
+const scan: Draw = async (page, pdf) =>
+  page.drawImage(await pdf.embedPng(PIXEL), { width: 612, height: 792 });
+const outlines: Draw = (page) => page.drawSvgPath(LETTER_OUTLINE.repeat(80), { y: 700, color: rgb(0, 0, 0) });
+const sidebar: Draw = (page) => page.drawRectangle({ width: 180, height: 792, color: rgb(0.8, 0.9, 1) });
+
+it.each<[string, boolean, PdfText[], Draw?]>([
+  ['a picture', true, [], scan],
+  ['a picture under spaces', true, [[40, 50, '   ']], scan],
+  ['letters drawn as shapes', true, [], outlines],
+  ['symbols in place of letters', true, [[40, 50, '!"#$ %&() *+,- 1./']]],
+  ['nothing', false, []],
+  ['only a sidebar’s background', false, [], sidebar],
+])('a page with %s is offered for recognition: %s', async (_, isOffered, texts, draw) => {
+  const endingIn = (pages: PdfText[][]) => pdfOf(pages, (pdf) => draw?.(pdf.getPages().at(-1)!, pdf));
+  expect(await readDocument(await endingIn([WITH_SIDEBAR, texts]))).toMatchObject({
+    unreadablePages: isOffered ? [1] : [],
+  });
+  await expect(parseFile(await endingIn([texts]))).rejects.toMatchObject({ code: 'no-text' });
 });
 
 it('reads the same with only what Hermes and Expo provide', async () => {

@@ -1,7 +1,7 @@
 import { InputError } from '@honest-resume/core/errors';
-import { FILE_LIMITS } from '@honest-resume/core/pages';
+import { FILE_LIMITS, MEGABYTE } from '@honest-resume/core/pages';
 
-const megabytes = (bytes: number) => `${bytes / 1024 / 1024} MB`;
+const megabytes = (bytes: number) => `${bytes / MEGABYTE} MB`;
 
 const MESSAGES = {
   'empty-file': 'This file has no text in it. Choose another file, or paste your resume.',

@@ -61,14 +61,12 @@ function namePair(names: Piece[], places: Piece[], habit: number, reader: Reader
   const titleFirst = goesByHabit
     ? Math.max(-STRONGEST_HABIT, Math.min(STRONGEST_HABIT, habit / 2)) + 0.05
     : 3;
-  const options = names
-    .slice(0, MOST_NAMES_PAIRED)
-    .map((name, index) => ({
-      name,
-      index,
-      lean: leanOf(name, reader),
-      cost: costOf(name, index, names, places),
-    }));
+  const options = names.slice(0, MOST_NAMES_PAIRED).map((name, index) => ({
+    name,
+    index,
+    lean: leanOf(name, reader),
+    cost: costOf(name, index, names, places),
+  }));
   let best: Naming = { sure: false };
   let bestScore = -Infinity;
   for (const title of options)

@@ -88,8 +88,11 @@ function scoreWords(text: string, period: Period | undefined, reader: Reader): n
   );
 }
 
-const isSentence = (text: string): boolean =>
-  text.length > 50 && /(?: [a-z]+){5}/.test(text) && !/[|(]/.test(text) && !hasPlaceholder(text);
+function isSentence(text: string): boolean {
+  const closesInLowerCase = /[a-z]{3}\.$/.test(text) && / [a-z]+ [a-z]/.test(text);
+  const runsInLowerCase = () => text.length > 50 && /(?: [a-z]+){5}/.test(text) && !text.includes('(');
+  return (closesInLowerCase || runsInLowerCase()) && !text.includes('|') && !hasPlaceholder(text);
+}
 
 /** Most lines are bullets or sentences without a year, and need no closer look. */
 const isPlainlyDescription = ({ text, mark, cells }: Paragraph): boolean =>

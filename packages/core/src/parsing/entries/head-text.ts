@@ -19,8 +19,8 @@ const CONTRACT =
   /^\(?(?:\d\d? (?:hours|hrs)(?: per |\/)w\w+|(?:full|part)[- ]?time|contract|temporary|permanent|seasonal|per diem|fixed[- ]term|casual|(?:expected|anticipated|graduat\w+)(?: graduation| date)*)\)?$/i;
 const GRADE = /^(?:cumulative |overall )?(?:c?gpa|grade)\b|^[\d./]+(?: gpa|%)?$/i;
 /** What is left at a piece's ends once its dates are cut out. */
-const LOOSE_MARKS = /^[\s,;:/–—-]+|[\s,;:/(–—-]+$/g;
-const LEFT_OVERS = /^[)\].]+(?: +|$)|^[Ff]rom$| from$|\s*\[$|(?<=\p{Ll}{4}|, \p{Lu}{2}|\.)\.$/gu;
+const LOOSE_MARKS = ' ,;:/–—-';
+const LEFT_OVERS = /^[)\].]+(?: +|$)|^[Ff]rom$| from$| ?\[$|\.$(?<=(?:\p{Ll}{4}|, \p{Lu}{2}|\.)\.)/gu;
 
 export const DASH = /\s+[-–—]{1,2}\s+|\s*—\s*|(?<=\p{L})\s?–\s?(?=\p{Lu})/u;
 export const hasDash = (text: string): boolean => /[-–—]/.test(text) && DASH.test(text);
@@ -48,11 +48,21 @@ export const isGrade = (text: string): boolean => GRADE.test(text);
 /** A type of contract or a length of service, and nothing more. */
 export const isAside = (text: string): boolean => isContract(text) || !withoutDuration(text).trim();
 
+const isTrimmed = (text: string): boolean =>
+  /^\w/.test(text) && /\w$/.test(text) && !text.endsWith('rom') && !text.includes(' ,');
+
+function withoutLooseMarks(text: string): string {
+  let start = 0;
+  let end = text.length;
+  while (start < end && LOOSE_MARKS.includes(text.charAt(start))) start++;
+  while (start < end && `${LOOSE_MARKS}(`.includes(text.charAt(end - 1))) end--;
+  return text.slice(start, end);
+}
+
 export function trimPiece(written: string): string {
-  const text = written.trim();
-  const isClean = /^\w/.test(text) && /\w$/.test(text) && !text.endsWith('rom') && !text.includes(' ,');
-  if (isClean || !text) return text;
-  const trimmed = text.replace(LOOSE_MARKS, '').replace(LEFT_OVERS, '');
+  const text = withoutLooseMarks(written);
+  if (!text || isTrimmed(text)) return text;
+  const trimmed = text.replace(LEFT_OVERS, '');
   if (/^\([^()]*\)$/.test(trimmed)) return trimmed.slice(1, -1);
-  return trimmed.replace(/^[\s,;:–—-]+/, '').replace(/ ,/g, ',');
+  return trimmed.replace(/^[\s,;:–—-]+/, '').replaceAll(' ,', ',');
 }

@@ -63,7 +63,7 @@ function leadOf(words: Run[]): string {
 }
 
 function cellOf({ runs, last, x, order }: Chain, page: number, origin: Page['origin']): Cell | undefined {
-  const whole = closeLetterSpacing(joinRuns(runs));
+  const whole = runs.length === 1 && last.plain ? last.text : closeLetterSpacing(joinRuns(runs));
   const { mark, rest } = splitMark(whole, origin);
   const text = tidy(rest, runs);
   if (!hasWords(text)) return undefined;

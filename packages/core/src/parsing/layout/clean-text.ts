@@ -17,7 +17,7 @@ function repairMisdecoded(text: string): string {
       .replace(/ï¼/g, '–')
       .replace(/â€/g, '”')
       .replace(/â—|ï‚/g, '•')
-      .replace(/(?<!\p{Lu})Â(?!\p{L})|Â(?= |$)/gu, ' ')
+      .replace(/Â(?:(?= |$)|(?<!\p{Lu}Â)(?!\p{L}))/gu, ' ')
   );
 }
 
@@ -83,7 +83,7 @@ export function cleanText(text: string): string {
     .replace(/\u00ad$/, '-')
     .replace(/[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060\ufeff]|\ufe0f/g, '')
     .replace(/[\u2010\u2011]/g, '-')
-    .replace(/\s/g, ' ')
+    .replace(/[^\S ]/g, ' ')
     .normalize('NFC');
 }
 

@@ -17,14 +17,14 @@ export function countWords(text: string): number {
 const WORD = /[^ ,;/|()]+/g;
 
 function caseOf(word: string): 'capitalized' | 'lower' | 'neither' {
-  const first = word.charAt(0);
-  if ((first >= 'A' && first <= 'Z') || word !== word.toLowerCase()) return 'capitalized';
-  const hasLetters = (first >= 'a' && first <= 'z') || (!/^\d/.test(word) && word !== word.toUpperCase());
-  return hasLetters && !isFunctionWord(word) ? 'lower' : 'neither';
+  if (/[\p{Lu}\p{Lt}]/u.test(word)) return 'capitalized';
+  return /^(?!\d).*?\p{Ll}/u.test(word) && !isFunctionWord(word) ? 'lower' : 'neither';
 }
 
 /** The share of words that have a capital, function words and numbers aside. Names are near 1, sentences near 0. */
 export function capitalizedShare(text: string): number {
+  // Most names have no word that opens in lower case, and need no counting.
+  if (!/(?:^|[ ,;/|()])[^ ,;/|()A-Z\d–-]/.test(text)) return 1;
   let capitalized = 0;
   let lower = 0;
   for (const word of text.match(WORD) ?? []) {

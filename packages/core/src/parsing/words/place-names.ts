@@ -1,4 +1,5 @@
-import { lazy } from '../../text';
+import { REGION_CODES } from '../../resume';
+import { addTo, lazy } from '../../text';
 
 type PlaceKind = 'state' | 'country' | 'city';
 
@@ -38,11 +39,21 @@ const CITIES = `new york, new york city, nyc, los angeles, san francisco, san di
   kuala lumpur, jakarta, manila, hanoi, beijing, shanghai, shenzhen, taipei, seoul, tokyo, sydney, melbourne, brisbane,
   perth, auckland, wellington, mexico city, são paulo, buenos aires, bogotá, santiago, lima, city`;
 
-const namesIn = (list: string) => lazy(() => new Set(list.split(/,\s+/)));
+const kindsByName = lazy(() => {
+  const kinds = new Map<string, PlaceKind[]>();
+  const lists: Record<PlaceKind, string> = { state: STATES, country: COUNTRIES, city: CITIES };
+  for (const [kind, list] of Object.entries(lists))
+    for (const name of list.split(/,\s+/)) addTo(kinds, name, kind as PlaceKind);
+  return kinds;
+});
 
-/** In lower case, without periods. One name may be of several kinds. */
-export const PLACE_NAMES: Record<PlaceKind, () => Set<string>> = {
-  state: namesIn(STATES),
-  country: namesIn(COUNTRIES),
-  city: namesIn(CITIES),
-};
+const LONGEST_NAME = 60;
+const CITY_BY_SHAPE = /^(?:[A-Z]\S+ ){1,4}Area$|^[A-Z][a-z]+ City$/;
+
+/** Whether a name is that of a state or province, a country or a city, or of more than one. */
+export function placeKindsOf(name: string): readonly PlaceKind[] {
+  if (name.length > LONGEST_NAME) return [];
+  const bare = (name.includes('.') ? name.replaceAll('.', '') : name).trim();
+  if (REGION_CODES.has(bare)) return ['state'];
+  return kindsByName().get(bare.toLowerCase()) ?? (CITY_BY_SHAPE.test(name) ? ['city'] : []);
+}

@@ -2,7 +2,7 @@ import { REGION_CODES, STREET_PATTERN } from '../../resume';
 import { oncePerParse } from '../once-per-parse';
 import { countWords } from './letters';
 import { namesWork } from './names';
-import { PLACE_NAMES } from './place-names';
+import { placeKindsOf } from './place-names';
 
 interface PlaceSplit {
   rest: string;
@@ -15,30 +15,15 @@ const POSTCODE =
   /,? ?\b(?:\d{5}(?:-\d{4})?|\d{3} ?\d{3}|\d{4}|[A-Z]{1,2}\d[A-Z\d]? \d[A-Z]{2}|[A-Z]\d[A-Z] ?\d[A-Z]\d)$/;
 const CITY_PREFIX =
   /^(?:san|santa|los|las|new|fort|ft\.?|st\.?|saint|north|south|east|west|lake|port|mount|el|la)$/i;
-const CITY_BY_SHAPE = /^(?:[A-Z]\S+ ){1,4}Area$|^[A-Z][a-z]+ City$/;
 const STREET_ADDRESS = new RegExp(
   String.raw`^(?:no\.? ?|#|flat |apt\.? )?\d+[\w/-]*,? .*\b${STREET_PATTERN}\b|^p\.?o\.? box`,
   'i',
 );
 
-/** Whether a name is that of a state or province, a country or a city, or of more than one. */
-const kindsOf = oncePerParse((name) => {
-  const bare = (name.includes('.') ? name.replaceAll('.', '') : name).trim();
-  const key = bare.toLowerCase();
-  return {
-    state: REGION_CODES.has(bare) || PLACE_NAMES.state().has(key),
-    country: PLACE_NAMES.country().has(key),
-    city: PLACE_NAMES.city().has(key) || CITY_BY_SHAPE.test(name),
-  };
-});
-const isRegion = (name: string): boolean => kindsOf(name).state || kindsOf(name).country;
-const isCity = (name: string): boolean => kindsOf(name).city;
-export const isCountryOrCity = (name: string): boolean => kindsOf(name).country || isCity(name);
-
-export function isKnownPlace(name: string): boolean {
-  const { state, country, city } = kindsOf(name);
-  return state || country || city || NO_PLACE.test(name);
-}
+const isRegion = (name: string): boolean => placeKindsOf(name).some((kind) => kind !== 'city');
+const isCity = (name: string): boolean => placeKindsOf(name).includes('city');
+export const isCountryOrCity = (name: string): boolean => placeKindsOf(name).some((kind) => kind !== 'state');
+export const isKnownPlace = (name: string): boolean => placeKindsOf(name).length > 0 || NO_PLACE.test(name);
 
 /** Up to four capitalized words, as a town's name is. */
 export const isTownShaped = (name: string): boolean =>

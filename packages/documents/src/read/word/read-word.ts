@@ -1,5 +1,5 @@
 import { InputError } from '@honest-resume/core/errors';
-import { FILE_LIMITS, type SourceDocument } from '@honest-resume/core/pages';
+import { FILE_LIMITS, MEGABYTE, type SourceDocument } from '@honest-resume/core/pages';
 import { strFromU8, unzipSync } from 'fflate';
 import { fileProblem } from '../problems';
 import { formatsFrom } from './formats';
@@ -8,7 +8,7 @@ import { childAt, findAll, parseXml, type XmlElement } from './xml';
 
 const PARTS = /^word\/(?:(?:document|styles|header|footer)\d*\.xml|_rels\/document\d*\.xml\.rels)$/;
 /** Forty pages of heavily formatted text come to a few megabytes of XML. */
-const LARGEST_PART = 12 * 1024 * 1024;
+const LARGEST_PART = 12 * MEGABYTE;
 const PAGE = { width: 612, margin: 36 };
 
 function unzipParts(bytes: Uint8Array): Record<string, Uint8Array> {
