@@ -1,7 +1,7 @@
 import { BUNDLE_ID } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
 import envPaths from 'env-paths';
-import { z } from 'zod';
+import * as z from 'zod';
 
 const WHOLE_NUMBER = 'must be a whole number above 0';
 const wholeNumber = z.coerce.number(WHOLE_NUMBER).int(WHOLE_NUMBER).positive(WHOLE_NUMBER);

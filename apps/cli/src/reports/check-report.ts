@@ -1,5 +1,6 @@
 import type { CheckedLine } from '@honest-resume/core/honesty';
-import { counted, section, styled } from '../terminal/print';
+import { counted } from '@honest-resume/core/text';
+import { section, styled } from '../terminal/print';
 import type { OutputLine } from '../terminal/print';
 
 function lineReport({ before, after, verdict }: CheckedLine): OutputLine[] {

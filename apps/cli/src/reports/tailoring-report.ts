@@ -3,7 +3,8 @@ import { linesOf } from '@honest-resume/core/resume';
 import type { Resume } from '@honest-resume/core/resume';
 import { diffWords, withheldNote } from '@honest-resume/core/tailoring';
 import type { Change, Decisions, Tailoring } from '@honest-resume/core/tailoring';
-import { counted, section, styled } from '../terminal/print';
+import { counted } from '@honest-resume/core/text';
+import { section, styled } from '../terminal/print';
 import type { OutputLine, Piece } from '../terminal/print';
 
 function wordDiff({ before, after }: Change): OutputLine[] {

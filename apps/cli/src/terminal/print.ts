@@ -40,8 +40,6 @@ export function printJson(value: unknown): void {
   process.stdout.write(`${json}\n`);
 }
 
-export const counted = (count: number, noun: string): string => `${count} ${noun}${count === 1 ? '' : 's'}`;
-
 /** Lines under a title, or nothing where there are no lines. */
 export const section = (title: string, lines: OutputLine[]): OutputLine[] =>
   lines.length ? ['', styled(title, 'bold'), ...lines] : [];

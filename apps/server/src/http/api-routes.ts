@@ -2,7 +2,7 @@ import { tailorFailureSchema, tailorRequestSchema, tailorSuccessSchema } from '@
 import type { FastifyReply } from 'fastify';
 import type { FastifyPluginAsyncZod } from 'fastify-type-provider-zod';
 import type { Registry } from 'prom-client';
-import { z } from 'zod';
+import * as z from 'zod';
 import { failure } from '../failures';
 import type { Tailor } from '../tailoring/tailor-service';
 import { sendFailure } from './send-failure';

@@ -5,7 +5,7 @@ import { InputError } from '@honest-resume/core/errors';
 import { randomUUID } from 'node:crypto';
 import { mkdir, readFile, rename, writeFile } from 'node:fs/promises';
 import { dirname, join } from 'node:path';
-import { z } from 'zod';
+import * as z from 'zod';
 import type { Trust } from '../subscriptions/verify-transaction';
 import { createSigningChain, rootOf, signTransaction } from './signing-chain';
 

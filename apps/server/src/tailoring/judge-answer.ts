@@ -1,6 +1,6 @@
 import type { TailorBullet, WithheldKind } from '@honest-resume/core/contract';
 import { screenRewrite } from '@honest-resume/core/honesty';
-import { z } from 'zod';
+import * as z from 'zod';
 import type { Completion } from '../models/tailor-model';
 
 /** What came of one line. `offered`, `withheld` and `unchanged` are well-formed answers. */
