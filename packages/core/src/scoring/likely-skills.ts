@@ -22,7 +22,7 @@ export interface LikelySkill {
 }
 
 /** The terms that suggest having this one, in tiers from the strongest. */
-const signsOf = (wanted: Term): Term[][] => [
+const signsOf = (wanted: Term): (readonly Term[])[] => [
   termsRelatedTo(wanted),
   // "Electronic medical records" leaves open which system it was.
   wanted.kind === 'tool'

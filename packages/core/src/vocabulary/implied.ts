@@ -3,7 +3,7 @@ import { describedBy } from './descriptions';
 import { findWordForms, namesAnAction, pliableWordsOf } from './other-forms';
 import { cuesOf, isGeneralVerb, showingOf, slotOf, widenedSlotOf, type Pattern, type Slot } from './patterns';
 import type { ReadLine, Showing } from './read-line';
-import { allTerms, wordingsOf, type Term } from './term';
+import { allTerms, perTerm, wordingsOf, type Term } from './term';
 
 /** "Processed work orders" is not order processing: there the orders belong to another term's name. */
 const endsInOtherName = (line: ReadLine, { first, last }: Stretch, objectLength: number): boolean =>
@@ -37,17 +37,11 @@ export const pliableWordings = (term: Term): string[] =>
     ? wordingsOf(term).filter((wording) => namesAnAction(wording) && !term.everyday?.includes(wording))
     : [];
 
-const compiled = new Map<Term, Pattern[]>();
-
 /** The ways in which a line can show a term without naming it, surest first. */
-export function patternsOf(term: Term): Pattern[] {
-  const patterns = compiled.get(term) ?? [
-    ...inOtherWords(pliableWordings(term)),
-    ...(term.shownBy ?? []).map(describedBy),
-  ];
-  compiled.set(term, patterns);
-  return patterns;
-}
+export const patternsOf = perTerm((term) => [
+  ...inOtherWords(pliableWordings(term)),
+  ...(term.shownBy ?? []).map(describedBy),
+]);
 
 const patternsByStem = lazy(() => {
   const index = new Map<string, { term: Term; pattern: Pattern }[]>();

@@ -1,5 +1,5 @@
 import { addTo, lazy } from '../text';
-import { allTerms, type Term } from './term';
+import { allTerms, perTerm, type Term } from './term';
 
 const termsByName = lazy(() => new Map(allTerms().map((term) => [term.name, term])));
 
@@ -25,14 +25,14 @@ function reachableFrom(start: Term, step: (term: Term) => Term[]): Term[] {
 }
 
 /** What anybody with this term truthfully has, nearest first: Epic gives electronic medical records. */
-export const broaderTerms = (term: Term): Term[] => reachableFrom(term, ({ isA }) => named(isA));
+export const broaderTerms = perTerm((term) => reachableFrom(term, ({ isA }) => named(isA)));
 
 /** The terms that give this one, nearest first. */
 export const narrowerTerms = (term: Term): Term[] =>
   reachableFrom(term, ({ name }) => kindsOf().get(name) ?? []);
 
 /** What people with this term usually also have. It is grounds for a question, never for a claim. */
-export const relatedTerms = (term: Term): Term[] => named(term.goesWith);
+export const relatedTerms = perTerm((term) => named(term.goesWith));
 
 /** The reverse: the terms whose holders usually also have this one. */
 export const termsRelatedTo = (term: Term): Term[] => companionsOf().get(term.name) ?? [];

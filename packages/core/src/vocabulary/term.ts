@@ -42,6 +42,18 @@ export const allTerms = lazy((): Term[] =>
   ),
 );
 
+/** Works something out once for each term. */
+export function perTerm<Result>(
+  compute: (term: Term) => readonly Result[],
+): (term: Term) => readonly Result[] {
+  const results = new Map<Term, readonly Result[]>();
+  return (term) => {
+    const result = results.get(term) ?? compute(term);
+    results.set(term, result);
+    return result;
+  };
+}
+
 export const wordingsOf = (term: Term): string[] => [term.name, ...term.aka];
 
 export const allNames = lazy(() => {

@@ -16,12 +16,15 @@ export interface Word extends Token {
   preposition: string;
 }
 
+type Use = 'main' | 'minor';
+
 const DETERMINERS = wordSet('a an the my our their its his her each every all any both this these those');
 const OPENERS = wordSet(`i we also have has had am was were then often still now currently sometimes always
   never not co re self cross double de`);
 const JOINERS = wordSet('and or then but');
 const BEFORE_GERUND = wordSet(`by for of while after before and or through include includes included including
   in with from on to without when`);
+const LEADS_EXAMPLE = wordSet('including like such');
 const RELATIVES = wordSet('that which who');
 /** Mostly nouns when they stand in a list: "invoices, orders and reports for the owner". */
 const LISTED_AS_NOUN =
@@ -33,7 +36,7 @@ const LISTED_AS_NOUN =
   research return review room route schedule score screen seat service ship sign source staff stage stock store
   supply support survey switch tag test track transfer travel trim type update upgrade use visit volunteer wire work`);
 
-const opensPhrase = ({ key }: Token): boolean => isPreposition(key) || /^(including|like|such)$/.test(key);
+const opensPhrase = ({ key }: Token): boolean => isPreposition(key) || LEADS_EXAMPLE.has(key);
 export const isDeterminer = (word: Token | undefined): boolean =>
   DETERMINERS.has(word?.text.toLowerCase() ?? '');
 export const isContent = (word: Token): boolean =>
@@ -45,11 +48,12 @@ const isOpener = (word: Word): boolean =>
 /** A verb that our list lacks can still be told by its ending. */
 function verbLike({ lower }: Word): Verb | undefined {
   const listed = verbOf(lower);
-  if (listed || !/^\p{L}{3,}[^e]ed$/u.test(lower)) return listed;
+  if (listed || !lower.endsWith('ed') || !/^\p{L}{3,}[^e]ed$/u.test(lower)) return listed;
   return { base: lower.slice(0, -2), forms: ['past'] };
 }
 
-const startsSentence = (word: Word): boolean => word.index === 0 || /[.;:!?•]\s|\s[-–—]\s/.test(word.gap);
+const startsSentence = (word: Word): boolean =>
+  word.index === 0 || (word.gap !== ' ' && /[.;:!?•]\s|\s[-–—]\s/.test(word.gap));
 
 /** The word before, looking past adverbs; and `first`, the earliest of those passed. */
 function leadUpTo(words: Word[], word: Word): { first: Word; previous: Word | undefined } {
@@ -80,40 +84,42 @@ function continuesDeeds(words: Word[], word: Word, verb: Verb, lead: Verb): bool
   );
 }
 
-function useOf(words: Word[], word: Word, lead: Verb | undefined): 'main' | 'minor' | undefined {
-  const verb = verbLike(word);
-  if (!verb) return undefined;
+/** Whether a word that opens a sentence is a noun, as in "Review of claims" and "Design and layout". */
+function opensAsNoun(words: Word[], word: Word, verb: Verb): boolean {
+  const next = words[word.index + 1];
+  const standsAlone = !next || next.key === 'of' || next.key === 'and';
+  return !verb.forms.includes('past') && standsAlone && !verbOf(words[word.index + 2]?.lower ?? '');
+}
+
+const FARTHEST_VERB = 30;
+
+/** After "and" or a comma, a verb takes the part of the verb whose list it carries on. */
+function useInList(words: Word[], word: Word, verb: Verb, lead: Verb): Use | undefined {
+  const nearest = words
+    .slice(Math.max(0, word.index - FARTHEST_VERB), word.index)
+    .findLast((earlier) => earlier.verb);
+  const minor = nearest?.main ? undefined : nearest?.verb;
+  if (minor && !verb.forms.includes('past') && continuesDeeds(words, word, verb, minor))
+    return lead.forms.includes('base') && !lead.forms.includes('past') ? 'main' : 'minor';
+  return continuesDeeds(words, word, verb, lead) ? 'main' : undefined;
+}
+
+function useOf(words: Word[], word: Word, verb: Verb, lead: Verb | undefined): Use | undefined {
   const is = (form: VerbForm) => verb.forms.includes(form);
   const { first, previous } = leadUpTo(words, word);
+  if (startsSentence(first) || !previous) return opensAsNoun(words, word, verb) ? undefined : 'main';
   const next = words[word.index + 1];
-  if (startsSentence(first) || !previous) {
-    const isName =
-      !is('past') &&
-      (!next || /^(of|and)$/.test(next.key) ? !verbOf(words[word.index + 2]?.lower ?? '') : false);
-    return isName ? undefined : 'main';
-  }
   const afterComma = /[,&]/.test(first.gap);
-  if (is('gerund'))
-    return next && next.key !== 'of' && (afterComma || BEFORE_GERUND.has(previous.lower))
-      ? 'minor'
-      : undefined;
-  if (afterComma || JOINERS.has(previous.key)) {
-    if (!lead) return afterComma && (is('past') || !LISTED_AS_NOUN.has(verb.base)) ? 'main' : undefined;
-    const governing = words
-      .slice(Math.max(0, word.index - 30), word.index)
-      .findLast((earlier) => earlier.verb);
-    if (
-      governing?.verb &&
-      !governing.main &&
-      !is('past') &&
-      continuesDeeds(words, word, verb, governing.verb)
-    )
-      return lead.forms.includes('base') && !lead.forms.includes('past') ? 'main' : 'minor';
-    return continuesDeeds(words, word, verb, lead) ? 'main' : undefined;
+  if (is('gerund')) {
+    const takesObject = next !== undefined && next.key !== 'of';
+    return takesObject && (afterComma || BEFORE_GERUND.has(previous.lower)) ? 'minor' : undefined;
   }
-  if (RELATIVES.has(previous.key)) return 'minor';
-  if (verb.base === 'use' && is('past')) return 'minor';
-  return is('base') && next && (previous.key === 'to' || previous.verb?.base === 'help')
+  if (afterComma || JOINERS.has(previous.key)) {
+    if (lead) return useInList(words, word, verb, lead);
+    return afterComma && (is('past') || !LISTED_AS_NOUN.has(verb.base)) ? 'main' : undefined;
+  }
+  const isInfinitive = is('base') && next && (previous.key === 'to' || previous.verb?.base === 'help');
+  return isInfinitive || RELATIVES.has(previous.key) || (verb.base === 'use' && is('past'))
     ? 'minor'
     : undefined;
 }
@@ -142,9 +148,10 @@ export const wordsOf = memoizeLines((line): Word[] => {
   let [clause, preposition, hasObject] = [0, '', true];
   for (const word of words) {
     if (startsSentence(word)) [lead, preposition] = [undefined, ''];
-    const use = useOf(words, word, lead);
+    const verb = verbLike(word);
+    const use = verb && useOf(words, word, verb, lead);
     if (use) {
-      word.verb = verbLike(word);
+      word.verb = verb;
       word.main = use === 'main';
       if (word.main) lead ??= word.verb;
       if (hasObject || !word.main) clause += 1;
