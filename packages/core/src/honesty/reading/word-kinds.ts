@@ -1,4 +1,4 @@
-import { wordSet } from '../../text';
+import { wordSet, type Token } from '../../text';
 import { isListedRole } from '../../vocabulary/read-title';
 import { namesDoer, type Word } from '../../vocabulary/wording';
 
@@ -58,7 +58,7 @@ export const isFreeOf = ({ key, gap }: Word): boolean => key === 'free' && gap =
 export const isNegator = (word: Word): boolean =>
   isNegatingWord(word) || isFreeOf(word) || word.lower.endsWith("n't") || word.lower.endsWith('n’t');
 
-export const isPossessive = ({ text }: Word): boolean => /['’]s$/.test(text);
+export const isPossessive = ({ text }: Token): boolean => /['’]s$/i.test(text);
 
 /** Whether a word is written just as its key is, and so is neither plural nor possessive. */
 export const isSingular = ({ key, lower }: Word): boolean => key === lower;

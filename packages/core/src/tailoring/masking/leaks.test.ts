@@ -61,6 +61,7 @@ describe('what is never sent', () => {
     Dana Field | Go by Sunshine at work | Sunshine
     Dana Field | Hauled under the CB handle Thunder | Thunder
     Dana Field | Assisted Drs. Green and Young | Young
+    Dana Field | Assisted Dr. Łąka-Green | Green
     Dana Field | Reported to Captain Price | Price
     Dana Field | TRAINED NEW HIRES WITH KOWAL | KOWAL`),
   )('of the name %s: %s', (name, text, secret) => expectHidden(maskFor(name), text, secret));

@@ -1,9 +1,10 @@
+import { isPossessive } from '../../honesty';
 import { LEGAL_FORMS } from '../../resume';
 import { isCapitalized, isFunctionWord, opensSentence, tokensOf, wordSet, type Token } from '../../text';
 import { titleLikeness } from '../../vocabulary';
 import { correctionOf, isOrdinaryWord, verbOf } from '../../vocabulary/wording';
 import { isCommon, isKnownTerm } from './common-words';
-import { isPossessive, spanOfName, termsByOffset, type PrivateSpan } from './spans';
+import { spanOfName, termsByOffset, type PrivateSpan } from './spans';
 
 /** First names and nicknames that a dictionary also lists. Every other name is told by not being in one. */
 const GIVEN_NAMES =

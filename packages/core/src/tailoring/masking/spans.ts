@@ -1,3 +1,4 @@
+import { isPossessive } from '../../honesty';
 import type { Token } from '../../text';
 import { findTerms } from '../../vocabulary';
 
@@ -8,8 +9,6 @@ export interface PrivateSpan {
   start: number;
   end: number;
 }
-
-export const isPossessive = ({ text }: Token): boolean => /['’]s$/i.test(text);
 
 /** A possessive ending stays outside, so that the model can still read the sentence. */
 export const spanOfName = (kind: PrivateKind, first: Token, last = first): PrivateSpan => ({

@@ -40,7 +40,7 @@ function fitsLoosely(letters: string, words: string[]): boolean {
 }
 
 /** An "&" is often spelled as "n": "JnJ". */
-const keysOf = (name: string): string[] =>
+const keysOfName = (name: string): string[] =>
   wordsOfName(name.replace(/[&+]|\band\b/gi, ' n ')).map(({ key }) => key);
 
 /** A campus is known with its town, and a town with its state: "UCLA", "SATX". */
@@ -55,8 +55,12 @@ export function abbreviationFinder(
 ): (token: Token, text: Text) => PrivateKind | undefined {
   const byInitial = new Map<string, { kind: PrivateKind; words: string[]; withPlace: string[] }[]>();
   for (const { kind, text, place = '' } of names) {
-    const entry = { kind, words: keysOf(text.replace(/^the /i, '')), withPlace: keysOf(`${text} ${place}`) };
-    for (const initial of new Set(keysOf(text).map((word) => word.charAt(0))))
+    const entry = {
+      kind,
+      words: keysOfName(text.replace(/^the /i, '')),
+      withPlace: keysOfName(`${text} ${place}`),
+    };
+    for (const initial of new Set(keysOfName(text).map((word) => word.charAt(0))))
       addTo(byInitial, initial, entry);
   }
 

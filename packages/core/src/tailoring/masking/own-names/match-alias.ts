@@ -1,7 +1,8 @@
+import { isPossessive } from '../../../honesty';
 import { isGerund, type Token } from '../../../text';
 import { isContent, verbOf } from '../../../vocabulary/wording';
 import { GENERIC } from '../common-words';
-import { isPossessive, type termsByOffset } from '../spans';
+import type { termsByOffset } from '../spans';
 import { isLinking, type Alias } from './alias';
 
 /** Words of a text that spell an alias, with their neighbors. */
@@ -18,8 +19,8 @@ export interface Text {
 }
 
 const opensWithCapital = (token: Token | undefined): boolean => /^\p{Lu}/u.test(token?.text ?? '');
-/** "eBright" and "3M" have theirs too. */
-const hasCapital = ({ text }: Token): boolean => /^\P{Ll}|\p{Lu}/u.test(text);
+/** "Anchor", but also "eBright" and "3M". */
+const isNotLowerCase = ({ text }: Token): boolean => /^\P{Ll}|\p{Lu}/u.test(text);
 const isInCapitals = ({ text }: Token): boolean => /^[\p{Lu}\d.&]+(['’]?s)?$|&/u.test(text);
 
 /** "Stocked at target" names the employer without its capital; "for target readers" does not. */
@@ -51,7 +52,9 @@ function isWrittenAs({ kind, needs }: Alias, occurrence: Occurrence): boolean {
   if (needs === 'alone') return standsAlone(occurrence);
   if (kind === 'EMPLOYER' && isWorkplace(occurrence) && (needs === 'capital' || words.every(isContent)))
     return true;
-  return needs === 'capitals' ? named.every(isInCapitals) : named.every(hasCapital) || isInHandle(occurrence);
+  return needs === 'capitals'
+    ? named.every(isInCapitals)
+    : named.every(isNotLowerCase) || isInHandle(occurrence);
 }
 
 /** "Bill of Lading" is not about Bill, but an employer's product is about the employer. */

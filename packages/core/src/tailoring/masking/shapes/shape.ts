@@ -30,7 +30,9 @@ export const pattern = (strings: TemplateStringsArray, ...pieces: string[]): Reg
 
 export const inAnyCase = ({ source }: RegExp): RegExp => new RegExp(source, 'gi');
 
-export const NAME = String.raw`\p{Lu}[\p{L}'’-]{1,30}`;
+// Unicode's own classes are slow to compile, and words in other alphabets are hidden whatever their shape.
+const ACCENTED = String.raw`\u0100-\u036F\u1E00-\u1EFF`;
+export const NAME = `[A-ZÀ-Þ${ACCENTED}][A-Za-zÀ-ÿ${ACCENTED}'’-]{1,30}`;
 export const NAMES = String.raw`${NAME}(?: (?:& )?${NAME}){0,3}`;
 /** No digit, currency sign or decimal mark comes before. */
 export const STARTS_NUMBER = String.raw`(?<![\d$£€,.])`;
