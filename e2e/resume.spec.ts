@@ -240,11 +240,15 @@ test('a blank resume with no roles leads to adding one', async ({ user, page }) 
   await user.type('Job title', 'Barista');
   await user.press('Save');
   await expect(user.paper()).toContainText('Barista');
+  await user.press('View Original');
+  await user.sees('This resume was started blank');
 });
 
 test('Check a rewrite marks what another tool made up', async ({ user, page }) => {
   await user.pastesResume();
   await user.press('Check a rewrite');
+  await user.press('Check');
+  await user.sees('Paste the other version first');
   await user.type('The rewritten resume', RESUME);
   await user.press('Check');
   await user.sees('Nothing made up');

@@ -1,4 +1,4 @@
-import { StyleSheet, View, type ViewProps, type ViewStyle } from 'react-native';
+import { Platform, StyleSheet, View, type ViewProps, type ViewStyle } from 'react-native';
 import { makeStyles } from './theme';
 import { radius, space, type Colors, type Space } from './tokens';
 
@@ -16,11 +16,13 @@ interface StackProps extends ViewProps {
   gap?: Space;
   /** Takes the room that its row has left. */
   grow?: boolean;
+  /** For the parts of a long screen: a browser lays it out and paints it only when it comes near. */
+  lazy?: boolean;
 }
 
-export function Stack({ gap = 'md', grow, style, ...props }: StackProps) {
+export function Stack({ gap = 'md', grow, lazy, style, ...props }: StackProps) {
   const styles = useStyles();
-  return <View style={[GAPS[gap], grow && styles.grow, style]} {...props} />;
+  return <View style={[GAPS[gap], grow && styles.grow, lazy && styles.lazy, style]} {...props} />;
 }
 
 interface RowProps extends StackProps {
@@ -58,5 +60,9 @@ const useStyles = makeStyles((colors) => ({
   wrap: { flexWrap: 'wrap' },
   spread: { justifyContent: 'space-between' },
   card: cardStyle(colors),
+  lazy: Platform.select({
+    web: { contentVisibility: 'auto', containIntrinsicHeight: 'auto 240px' } as ViewStyle,
+    default: {},
+  }),
   rule: { height: 1, backgroundColor: colors.rule },
 }));

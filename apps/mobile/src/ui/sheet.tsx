@@ -69,5 +69,5 @@ const useStyles = makeStyles((colors) => ({
   floating: { borderRadius: radius.md },
   header: { paddingLeft: space.lg, paddingRight: space.xs, paddingTop: space.sm },
   content: { padding: space.lg, paddingTop: space.sm, gap: space.md },
-  footer: { padding: space.lg, paddingTop: space.sm },
+  footer: { padding: space.lg, paddingTop: space.md, borderTopWidth: 1, borderColor: colors.rule },
 }));

@@ -8,6 +8,7 @@ import { ErrorNotice } from '@/ui/error-notice';
 import { Field } from '@/ui/field';
 import { FileTextIcon } from '@/ui/icons';
 import { Stack } from '@/ui/layout';
+import { ScrollHere } from '@/ui/pane';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
 import { useJob } from '@/ui/use-job';
@@ -36,9 +37,14 @@ export function CheckScreen() {
     onMutate: check.reset,
     onSuccess: (document) => document && check.start(() => engine.parseDocument(document)),
   });
+  const error = pick.error ?? check.error;
   function checkPasted() {
     pick.reset();
-    check.start(() => engine.parsePasted(draft ?? ''));
+    check.start(() => {
+      if (!draft?.trim())
+        throw new InputError('no-rewrite', 'Paste the other version first, or check a file.');
+      return engine.parsePasted(draft);
+    });
   }
 
   return (
@@ -63,7 +69,12 @@ export function CheckScreen() {
             void updateDraft(() => typed);
           }}
         />
-        <ErrorNotice error={pick.error ?? check.error} />
+        {!!error && (
+          <Stack>
+            <ScrollHere />
+            <ErrorNotice error={error} />
+          </Stack>
+        )}
         <Button
           icon={FileTextIcon}
           label="Check a file instead"

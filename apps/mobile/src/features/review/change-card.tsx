@@ -38,6 +38,7 @@ export const ChangeCard = memo(function ChangeCard({ points, lines, ...controls 
 
   return (
     <Card
+      lazy
       role="group"
       aria-label={`${REASONS[change.reason]} change in ${place}`}
       style={decision?.accepted && { borderColor: colors.accent }}

@@ -1,10 +1,9 @@
-import type { Resume } from '@honest-resume/core/resume';
 import { router, useLocalSearchParams } from 'expo-router';
-import { memo, useDeferredValue, useState } from 'react';
+import { useDeferredValue, useState } from 'react';
 import { Button } from '@/ui/button';
 import { countOf } from '@/ui/format';
 import { DownloadIcon } from '@/ui/icons';
-import { Row } from '@/ui/layout';
+import { Row, Stack } from '@/ui/layout';
 import { Screen } from '@/ui/screen';
 import { Section } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
@@ -18,19 +17,17 @@ import { NumberPrompts } from './number-prompts';
 import { ReviewSummary } from './review-summary';
 import { useReview } from './use-review';
 
-type Finish = 'save' | 'export';
+const FINAL = 'Once saved, this version cannot be changed.';
 
-// The largest part of the screen, so neither opening, a tap nor typing waits for it.
-const TailoredResume = memo(function TailoredResume({ resume }: { resume: Resume | null }) {
-  return <Section title="Your tailored resume">{resume && <ResumePaper resume={resume} />}</Section>;
-});
+type Finish = 'save' | 'export';
 
 export function ReviewScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
   const review = useReview(id);
   const { application, changes, readOnly, scores, undecided } = review;
   const [confirming, setConfirming] = useState<Finish>();
-  const settledResume = useDeferredValue(review.resume, null);
+  // The largest part of the screen, so a tap does not wait for it.
+  const settledResume = useDeferredValue(review.resume);
 
   const openExport = () => router.push(`/application/${id}/export`);
   const save = async () => {
@@ -51,6 +48,7 @@ export function ReviewScreen() {
         Score {application.scoreBefore} → {scores.after.total}
         {changes.length > 0 && ` · ${changes.length - undecided} of ${changes.length} decided`}
       </Footnote>
+      {undecided === 0 && <Footnote>{FINAL}</Footnote>}
       <Row wrap>
         <Button grow label="Export PDF" icon={DownloadIcon} onPress={() => ask('export')} />
         <Button grow kind="primary" label="Save" onPress={() => ask('save')} />
@@ -65,7 +63,13 @@ export function ReviewScreen() {
       title="Tailored Review"
       parent={`/postings?resumeId=${application.resumeId}`}
       footer={footer}
-      aside={<TailoredResume resume={settledResume} />}
+      aside={
+        <Section title="Your tailored resume">
+          <Stack lazy>
+            <ResumePaper resume={settledResume} />
+          </Stack>
+        </Section>
+      }
     >
       <ReviewSummary review={review} />
       {readOnly && <Tracker application={application} update={review.update} />}
@@ -105,7 +109,7 @@ function UndecidedSheet({ count, how, onConfirm, onClose }: UndecidedSheetProps)
     <Sheet title={`${countOf(count, 'change')} not decided`} onClose={onClose} footer={footer}>
       <Text>
         A line you have not decided stays as you wrote it.
-        {how === 'save' && ' Once saved, this version is kept exactly as it is and cannot be changed.'}
+        {how === 'save' && ` ${FINAL}`}
       </Text>
     </Sheet>
   );

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { IconButton } from '@/ui/button';
+import { Button } from '@/ui/button';
 import { formatDay } from '@/ui/format';
 import { Icon } from '@/ui/icon';
 import { ArrowRightIcon, FileTextIcon, LockIcon } from '@/ui/icons';
@@ -36,21 +36,22 @@ export function ReviewSummary({ review }: { review: ReviewHandle }) {
 
   return (
     <Stack>
-      <Row align="flex-start">
-        <Stack gap="xs" grow>
-          <Heading>{headlineOf(application)}</Heading>
-          <Row wrap>
-            <Text tone="muted">{[company, formatDay(createdAt)].filter(Boolean).join(' · ')}</Text>
+      <Stack gap="none">
+        <Heading>{headlineOf(application)}</Heading>
+        {!!company && <Text tone="muted">{company}</Text>}
+        <Row wrap spread>
+          <Row wrap style={{ flexShrink: 1 }}>
+            <Text tone="muted">{formatDay(createdAt)}</Text>
             {readOnly && <Tag icon={LockIcon} label="Read-only" />}
           </Row>
-        </Stack>
-        <IconButton
-          label="Read the posting"
-          icon={FileTextIcon}
-          tone="accent"
-          onPress={() => setReading(true)}
-        />
-      </Row>
+          <Button
+            kind="quiet"
+            label="Read the posting"
+            icon={FileTextIcon}
+            onPress={() => setReading(true)}
+          />
+        </Row>
+      </Stack>
       {reading && (
         <Sheet title="The posting" onClose={() => setReading(false)}>
           <Text selectable>{application.postingText}</Text>

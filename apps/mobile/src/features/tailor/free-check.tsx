@@ -126,12 +126,12 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
         <Summary score={score} snapshot={snapshot} />
       </Section>
       <Stack>
-        <TermChips matches={score.matches} onPress={setOpened} />
         <Text variant="small" tone="muted">
           {editCount > 0
             ? `This score counts ${countOf(editCount, 'change')} that you made to the terms.`
             : 'Tap a term to see where it stands, or to dismiss it.'}
         </Text>
+        <TermChips matches={score.matches} onPress={setOpened} />
         <Row wrap gap="md">
           <Button label="Add a term" icon={PlusIcon} onPress={() => setAdding(true)} />
           {editCount > 0 && (

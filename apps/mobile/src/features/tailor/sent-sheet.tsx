@@ -3,10 +3,12 @@ import type { Target } from '@honest-resume/core/posting';
 import { useDeferredValue, useMemo } from 'react';
 import { useEngine } from '@/on-demand';
 import type { StoreName } from '@/storage/charges';
+import type { SavedResume } from '@/storage/resumes';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
 import { Card } from '@/ui/layout';
+import { Loading } from '@/ui/loading';
 import { Labeled } from '@/ui/section';
 import { Sheet } from '@/ui/sheet';
 import { Heading, Text } from '@/ui/text';
@@ -64,25 +66,36 @@ function Content({ content: { bullets, roleTitles, skills, posting } }: { conten
   );
 }
 
-/** The very text of the request, as the same plan will send it. */
-export function SentSheet({ resume: { saved, update }, target, onAgree, onClose }: SentSheetProps) {
+/** Undefined until the sheet is drawn, since planning a long resume takes a while. */
+function usePlanned(
+  saved: SavedResume,
+  target: Target,
+): { content?: TailorContent; error?: unknown } | undefined {
   const engine = useEngine();
-  const { content, hiddenWords } = useDeferredValue(saved);
-  const { server } = RECEIVERS[useAccount().provider.store];
-  const planned = useMemo(() => {
+  const settled = useDeferredValue<SavedResume | null>(saved, null);
+  return useMemo(() => {
+    if (!settled) return undefined;
     try {
-      return { content: engine.planTailoring({ resume: content, target, hiddenWords }).content };
+      const { content: resume, hiddenWords } = settled;
+      return { content: engine.planTailoring({ resume, target, hiddenWords }).content };
     } catch (error) {
       return { error };
     }
-  }, [engine, content, target, hiddenWords]);
+  }, [engine, settled, target]);
+}
 
+/** The very text of the request, as the same plan will send it. */
+export function SentSheet({ resume: { saved, update }, target, onAgree, onClose }: SentSheetProps) {
+  const { server } = RECEIVERS[useAccount().provider.store];
+  const planned = usePlanned(saved, target);
   return (
     <Sheet
       title="What will be sent"
       onClose={onClose}
       footer={
-        onAgree && planned.content && <Button kind="primary" label="Agree and tailor" onPress={onAgree} />
+        onAgree && (
+          <Button kind="primary" label="Agree and tailor" disabled={!planned?.content} onPress={onAgree} />
+        )
       }
     >
       <Text>
@@ -94,8 +107,9 @@ export function SentSheet({ resume: { saved, update }, target, onAgree, onClose 
         onChange={(words) => update((old) => ({ ...old, hiddenWords: words }))}
       />
       <Heading level={3}>Everything that leaves</Heading>
-      <ErrorNotice error={planned.error} />
-      {planned.content && <Content content={planned.content} />}
+      {!planned && <Loading />}
+      <ErrorNotice error={planned?.error} />
+      {planned?.content && <Content content={planned.content} />}
     </Sheet>
   );
 }

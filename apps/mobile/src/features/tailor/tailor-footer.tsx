@@ -11,7 +11,6 @@ import { Rule } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { ScrollHere } from '@/ui/pane';
 import { Footnote } from '@/ui/text';
-import type { PlanStatus } from '../plan/plan-status';
 import { UNCONFIRMED_PLAN } from '../plan/wording';
 import type { TailorFlow } from './use-tailor-flow';
 
@@ -62,10 +61,18 @@ function failureOf({ outcome, attempt }: TailorFlow): WarningProps | undefined {
   };
 }
 
-const costOf = (plan: PlanStatus): string =>
-  plan.state === 'active'
-    ? `Uses 1 of your ${remainingOf(plan.tally)} remaining tailored applications this month`
-    : 'Tailoring needs a plan. You will see the price first.';
+function Cost({ flow: { plan, draft } }: { flow: TailorFlow }) {
+  // On a small phone this is the only word on cost that shows before the paste.
+  if (!draft.text.trim()) return <Footnote>Checking a posting is free, and sends nothing.</Footnote>;
+  if (!plan) return null;
+  return (
+    <Footnote>
+      {plan.state === 'active'
+        ? `Uses 1 of your ${remainingOf(plan.tally)} remaining tailored applications this month`
+        : 'Tailoring needs a plan. You will see the price first.'}
+    </Footnote>
+  );
+}
 
 /** Scrolls when the text is large, so that the button below it stays on the screen. */
 function Warning(props: WarningProps) {
@@ -96,7 +103,7 @@ function NotYetTailored({ flow }: { flow: TailorFlow }) {
   return (
     <>
       {warning && <Warning {...warning} />}
-      {flow.plan && !obstacle && <Footnote>{costOf(flow.plan)}</Footnote>}
+      {!obstacle && <Cost flow={flow} />}
       <Button
         kind="primary"
         label={warning && !obstacle ? 'Try again' : 'Tailor'}
@@ -120,7 +127,7 @@ function Tailored({ flow, earlier }: { flow: TailorFlow; earlier: Application })
         <>
           <Rule />
           <Button label="Tailor again" onPress={flow.tailor} />
-          <Footnote>{costOf(flow.plan)}</Footnote>
+          <Cost flow={flow} />
         </>
       )}
     </>

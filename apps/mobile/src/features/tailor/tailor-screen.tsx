@@ -1,6 +1,5 @@
 import { TAILORING_DEADLINE_MS } from '@honest-resume/core/contract';
 import { useLocalSearchParams } from 'expo-router';
-import { memo } from 'react';
 import { useSavedResume } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { EyeIcon, LockIcon } from '@/ui/icons';
@@ -31,7 +30,7 @@ export function TailorScreen() {
     <Screen
       title="Tailor to Posting"
       parent={`/resume/${id}`}
-      aside={wide && <SteadyPaper resume={content} />}
+      aside={wide && <ResumePaper resume={content} />}
       footer={
         request.isPending ? <Button label="Cancel" onPress={request.cancel} /> : <TailorFooter flow={flow} />
       }
@@ -55,9 +54,6 @@ export function TailorScreen() {
     </Screen>
   );
 }
-
-/** Typing a posting does not draw the resume again. */
-const SteadyPaper = memo(ResumePaper);
 
 function UnderTheFields({ flow, resumeId }: { flow: TailorFlow; resumeId: string }) {
   const { target } = flow.reading;
