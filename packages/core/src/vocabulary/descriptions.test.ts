@@ -11,6 +11,8 @@ describe('a description', () => {
     ['draw sample', 'Labeled drawn samples', false],
     ['ground fault', 'Traced a ground fault', true],
     ['review bill', 'Reviewed bills of lading', false],
+    ['train manager', 'Trained the runs desk', false],
+    ['manage budget', 'Oversaw the budget', true],
   ])('"%s" in "%s": %s', (description, line, isFound) => {
     expect(describedBy(description).find(readLine(line)).length > 0).toBe(isFound);
   });

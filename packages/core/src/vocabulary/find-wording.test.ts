@@ -51,6 +51,7 @@ const SHOWN = [
 ] as const;
 
 const NOT_SHOWN = [
+  ['another sense', 'Prepared regulatory filings', 'filing'],
   ['initials of words that name no one thing', 'Ran programs to maximize customer satisfaction', 'PMCS'],
   ['initials of part of a phrase', 'Drew main zone routing diagram legends', 'MZRD'],
   ['three initials alone', 'Met high-reaching standards', 'HRS'],

@@ -12,7 +12,7 @@ import {
   type Stretch,
   type Token,
 } from '../text';
-import { endsPhrase, isDoing, reachFrom } from './actions';
+import { endsPhrase, isDoer, isDoing, reachFrom } from './actions';
 import { GENERAL_VERBS, STAND_INS } from './plain-words';
 import { firstClaimed, type ReadLine, type Showing, type Way } from './read-line';
 
@@ -48,13 +48,20 @@ export const wayOf = (pattern: Pattern, how: Showing['how']): Way => ({
 });
 
 const standIns = lazy(() => {
-  const byStem = new Map<string, string[]>();
+  const byStem = new Map<string, { word: string; standIn: string }[]>();
   for (const rule of STAND_INS.split(',')) {
     const [words = [], oneWay] = rule.split('<').map((side) => side.trim().split(/\s+/).map(keyOf));
-    for (const word of words) for (const standIn of oneWay ?? words) addTo(byStem, stemOf(word), standIn);
+    for (const word of words)
+      for (const standIn of oneWay ?? words) addTo(byStem, stemOf(word), { word, standIn });
   }
   return byStem;
 });
+
+/** "Oversee" stands in for "manage" and "management", but not for "manager". */
+const standInsFor = (key: string): string[] =>
+  (standIns().get(stemOf(key)) ?? [])
+    .filter(({ word }) => word === key || !isDoer(key))
+    .map(({ standIn }) => standIn);
 
 const generalVerbs = lazy(() => new Set(GENERAL_VERBS.split(/\s+/).map(stemOf)));
 
@@ -67,7 +74,7 @@ export const slotOf = memoizeWords((key) => slotOfKeys([key]));
 /** A slot for "take|check" that also takes the plain words that can stand in: "clients" for "customers". */
 export const widenedSlotOf = memoizeWords((choices) => {
   const keys = choices.split('|').map(keyOf);
-  return slotOfKeys(keys.concat(...keys.map((key) => standIns().get(stemOf(key)) ?? [])));
+  return slotOfKeys(keys.concat(...keys.map(standInsFor)));
 });
 
 /** Any tense fills a plain word's place, but only "tooling" fills that of "tooling". */

@@ -23,7 +23,8 @@ const OTHER_SENSES = `go live, word of mouth, spring semester, spring break, ram
   business networking, receiving feedback, receiving award, receiving praise, receiving recognition, receiving care,
   receiving service, data collections, specimen collections, library collections, wedding reception, reception of,
   drafting of, received training, receive training, completed training, attended training, nursing home,
-  casting director, paving the, american express, quark express, patient access, receiving training`;
+  casting director, paving the, american express, quark express, patient access, receiving training,
+  regulatory filing, tax filing, sec filing, court filing, patent filing, bankruptcy filing, statutory filing`;
 
 const otherSenses = lazy(
   () => new PrefixTree(wordGroups(OTHER_SENSES).map((words) => ({ key: phraseKey(words.join(' ')) }))),
