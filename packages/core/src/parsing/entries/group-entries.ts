@@ -13,8 +13,8 @@ export interface EntryLines {
   body: JudgedLine[];
 }
 
-/** A short line needs less than `HEAD_SCORE` where it opens the section, or stands next to a dated line. */
-const LESSER_SCORES = { first: -0.5, underDates: 0, overDates: 0.5 };
+/** A short line needs less than `HEAD_SCORE` where it opens the section, stands next to a dated line, or parts two lists. */
+const LESSER_SCORES = { first: -0.5, underDates: 0, overDates: 0.5, betweenLists: 1 };
 const MOST_LINES_UP_TO_DATES = 4;
 
 const isAnchor = (line?: JudgedLine): boolean =>
@@ -27,7 +27,10 @@ function isNeighbor(lines: JudgedLine[], i: number, { head }: EntryLines): boole
   return (
     i === 0 ||
     (headScore >= LESSER_SCORES.underDates && head.length === 1 && isAnchor(lines[i - 1])) ||
-    (headScore >= LESSER_SCORES.overDates && isAnchor(lines[i + 1]))
+    (headScore >= LESSER_SCORES.overDates && isAnchor(lines[i + 1])) ||
+    (headScore >= LESSER_SCORES.betweenLists &&
+      lines[i - 1]?.mark === 'bullet' &&
+      lines[i + 1]?.mark === 'bullet')
   );
 }
 
@@ -74,7 +77,7 @@ function isUndatedEntry(
     when(hasTitle, 1) +
     when(hasOrganization, 1) +
     when(isSetApart, 0.5) +
-    when(head.length > 1, 0.5) +
+    when(head.length > 1 || first.text.includes(' | '), 0.5) +
     when(leadsDatedTitle, 0.5);
   const jobsAreDated = model.slice(0, MOST_HEAD_LINES).some(isDated);
   return evidence >= (reader.isWork ? 1.5 + when(jobsAreDated, 1) : 1);

@@ -3,7 +3,7 @@ import { styleOf } from '../layout/cells';
 import { commonest, countOf, flatMap, when } from '../lists';
 import type { Paragraph } from '../sections/paragraphs';
 import { shareOf } from '../words/dates';
-import { capitalizedShare } from '../words/letters';
+import { capitalizedShare, opensInLowerCase } from '../words/letters';
 import {
   CERTAIN,
   hasPlaceholder,
@@ -24,12 +24,20 @@ export interface JudgedLine extends Paragraph {
   period?: Period;
 }
 
+interface Habits {
+  /** Whether the jobs are dated by ranges. */
+  usesRanges: boolean;
+  /** Whether the section is typed in lower case, so that a name has no capital to show for it. */
+  isCaseless: boolean;
+}
+
 /** A line that scores this much is part of a head, and one that scores this little is a description. */
 export const HEAD_SCORE = 1.5;
 const DESCRIPTION_SCORE = -2;
 const PLAINLY_DESCRIPTION = -10;
 
 const LONGEST_HEAD = 220;
+const FEW_WORDS = 8;
 const ABBREVIATION = /\b(?:inc|ltd|co|corp|llc|jr|sr|dept|[a-z]\.[a-z])\.$/i;
 /** A link or a remark in brackets says nothing of what the rest of the line is. */
 const REMARK = /(?<=\S )(?:\([^()]*\)|(?:https?:|www\.)\S+)/g;
@@ -53,15 +61,19 @@ function headPeriod(paragraph: Paragraph): Period | undefined {
 /** Heads are short and capitalized; descriptions are long and are not. */
 function scoreCase(capitalized: number, words: number): number {
   if (capitalized >= 0.65) return words <= 14 ? 1.5 : 0;
-  if (words <= 8) return capitalized < 0.35 ? -1 : 0;
+  if (words <= FEW_WORDS) return capitalized < 0.35 ? -1 : 0;
   return words <= 14 ? -2.5 : -5;
 }
+
+/** Five things or more, unless they are the partners of a firm. */
+const isList = (text: string): boolean =>
+  /,[^,]*,[^,]*,[^,]*,/.test(text) &&
+  !wordsOf(text).some(({ isLegalForm, key }) => isLegalForm && key.length > 2);
 
 function scorePunctuation(text: string, period: Period | undefined): number {
   const ending = when(/[.;]$/.test(text) && !ABBREVIATION.test(text), -2);
   if (period) return ending;
-  const isList = /,[^,]*,[^,]*,[^,]*,/.test(text);
-  return ending + (text.endsWith(':') ? -3 : when(OTHER_LABEL.test(text), -2.5)) + when(isList, -2);
+  return ending + (text.endsWith(':') ? -3 : when(OTHER_LABEL.test(text), -2.5)) + when(isList(text), -2);
 }
 
 function scoreNames(text: string, capitalized: number, reader: Reader): number {
@@ -73,12 +85,12 @@ function scoreNames(text: string, capitalized: number, reader: Reader): number {
   return when(namesStudy, 2.5) + (hasPlaceholder(text) ? 3 : when(namesEither, 1));
 }
 
-function scoreWords(text: string, period: Period | undefined, reader: Reader): number {
+function scoreWords({ text, period }: JudgedLine, reader: Reader, { isCaseless }: Habits): number {
   if (FIELD_LABEL.test(text) || (period && readJobSentence(text))) return 5;
   if (isLink(text) || isAside(text)) return HEAD_SCORE;
   const bare = /[(:]|www\./.test(text) ? text.replace(REMARK, '') : text;
   const words = countOf(wordsOf(bare), ({ isNumber }) => !isNumber);
-  const capitalized = capitalizedShare(bare);
+  const capitalized = isCaseless && words <= FEW_WORDS ? 1 : capitalizedShare(bare);
   return (
     when(period, period?.isRange ? 3.5 : 2) +
     scoreCase(capitalized, words) +
@@ -108,20 +120,21 @@ const datesAPost = ({ text, cells }: Paragraph, period: Period): boolean =>
   hasPlaceholder(text) ||
   isLikelyTitle(text);
 
-function judgeWords(paragraphs: Paragraph[], reader: Reader): JudgedLine[] {
-  const lines = paragraphs.map((paragraph) => {
-    const line = paragraph as JudgedLine;
-    line.headScore = isPlainlyDescription(paragraph) ? PLAINLY_DESCRIPTION : 0;
-    line.period = line.headScore === 0 ? headPeriod(paragraph) : undefined;
-    return line;
+/** A line with its date, and a score only if it is plainly a description. */
+function firstLookAt(paragraph: Paragraph): JudgedLine {
+  const isPlain = isPlainlyDescription(paragraph);
+  return Object.assign(paragraph, {
+    headScore: when(isPlain, PLAINLY_DESCRIPTION),
+    period: isPlain ? undefined : headPeriod(paragraph),
   });
-  const usesRanges = reader.isWork && lines.some(({ period }) => period?.isRange);
-  for (const line of lines) {
-    if (line.headScore === PLAINLY_DESCRIPTION) continue;
-    if (usesRanges && line.period && !datesAPost(line, line.period)) line.period = undefined;
-    line.headScore = scoreWords(line.text, line.period, reader);
-  }
-  return lines;
+}
+
+function habitsOf(lines: JudgedLine[], reader: Reader): Habits {
+  const undated = lines.filter(({ period }) => !period);
+  return {
+    usesRanges: reader.isWork && lines.some(({ period }) => period?.isRange),
+    isCaseless: countOf(undated, ({ text }) => opensInLowerCase(text)) > (2 / 3) * undated.length,
+  };
 }
 
 /** Scores a line's mark, style and indent against those of the section's descriptions. */
@@ -150,8 +163,14 @@ function settingScorer(lines: JudgedLine[]): (line: JudgedLine) => number {
 
 /** Weighs each paragraph's words, style and indent against the section's own descriptions. */
 export function judgeLines(paragraphs: Paragraph[], reader: Reader): JudgedLine[] {
-  const lines = judgeWords(paragraphs, reader);
+  const lines = paragraphs.map(firstLookAt);
+  const habits = habitsOf(lines, reader);
+  const doubtful = lines.filter(({ headScore }) => headScore > PLAINLY_DESCRIPTION);
+  for (const line of doubtful) {
+    if (habits.usesRanges && line.period && !datesAPost(line, line.period)) line.period = undefined;
+    line.headScore = scoreWords(line, reader, habits);
+  }
   const scoreSetting = settingScorer(lines);
-  for (const line of lines) if (line.headScore > PLAINLY_DESCRIPTION) line.headScore += scoreSetting(line);
+  for (const line of doubtful) line.headScore += scoreSetting(line);
   return lines;
 }

@@ -10,6 +10,7 @@ import { hasPlaceholder, isLikelyTitle, PLACEHOLDER } from '../words/names';
 const SHORTEST_RUN_IN = 80;
 const LONGEST_RUN_IN_HEAD = 170;
 const INLINE_BULLET = / [*•●▪] (?=\p{Lu})/u;
+const MARK_OR_LABEL = /^ (?:[*•●▪]|\p{L}+:) /u;
 
 const partOf = (paragraph: Paragraph, text: string, mark?: Mark): Paragraph =>
   paragraphOf(rowOf([revised(paragraph, { text, mark })], paragraph));
@@ -25,12 +26,9 @@ function headLength({ text, mark }: Paragraph): number {
   if (!/\d\d|, ?State\b/.test(text)) return 0;
   const opening = text.slice(0, LONGEST_RUN_IN_HEAD);
   const end = Math.max(afterLastPlaceholder(opening), mark ? 0 : afterTitleAndRange(opening));
-  const runsOn =
-    end > 0 &&
-    text.length - end > 45 &&
-    capitalizedShare(text.slice(0, end)) > 0.7 &&
-    capitalizedShare(text.slice(end, end + 60)) < 0.6;
-  return runsOn ? end : 0;
+  if (end === 0 || text.length - end <= 45 || capitalizedShare(text.slice(0, end)) <= 0.7) return 0;
+  const after = text.slice(end, end + 60);
+  return MARK_OR_LABEL.test(after) || capitalizedShare(after) < 0.6 ? end : 0;
 }
 
 /** The bullets of a description that has their marks within its lines. */

@@ -1,6 +1,6 @@
 import type { Conventions } from '../conventions';
 import { lookAlike } from '../layout/cells';
-import { rowOf, type Row } from '../layout/rows';
+import { firstCellOf, rowOf, type Row } from '../layout/rows';
 import { capitalizedShare, startsLow } from '../words/letters';
 import { endsSentence, isOpenEnded, joinWrapped } from '../words/line-ends';
 import { opensWithVerb } from '../words/verbs';
@@ -11,11 +11,12 @@ export interface Paragraph extends Row {
   rows: Row[];
 }
 
-export function paragraphOf(row: Row): Paragraph {
-  const paragraph = rowOf(row.cells, row) as Paragraph;
-  paragraph.rows = [row];
-  return paragraph;
+interface Options {
+  /** Whether the section lists things, so that a line may be a whole item. */
+  isList?: boolean;
 }
+
+export const paragraphOf = (row: Row): Paragraph => Object.assign(rowOf(row.cells, row), { rows: [row] });
 
 /** What is known where a paragraph's last row meets the next. */
 interface Seam {
@@ -53,8 +54,15 @@ function seamOf(paragraph: Paragraph, last: Row, row: Row, { edge }: Wrapping): 
   };
 }
 
-function widestPitch({ row, low, ended }: Seam, { leading }: Wrapping): number {
-  if (row.origin === 'text') return (low && !ended ? 2.5 : 1.3) * row.size;
+/** Copied text may have a blank line after every row. But after a bullet typed in lower case, lower case tells nothing. */
+function mayCrossBlankLine({ paragraph, low, open, ended }: Seam): boolean {
+  const isTypedLow = paragraph.mark === 'bullet' && startsLow(firstCellOf(paragraph).text);
+  return low && !ended && (open || !isTypedLow);
+}
+
+function widestPitch(seam: Seam, { leading }: Wrapping): number {
+  const { row, low } = seam;
+  if (row.origin === 'text') return (mayCrossBlankLine(seam) ? 2.5 : 1.3) * row.size;
   return leading ? leading + (low ? 0.35 : PITCH_SLACK) * row.size : 1.9 * row.size;
 }
 
@@ -102,11 +110,6 @@ function continues(paragraph: Paragraph, row: Row, wrapping: Wrapping, options: 
   if (low && !isDateLine(row)) return continuesInLowerCase(seam) && !isDateLine(last);
   if (!aligned || !continuesWithCapital(seam, wrapping, options) || isDateLine(last)) return false;
   return !isDateLine(row) || (hangs && full && !ended && isAlone);
-}
-
-interface Options {
-  /** Whether the section lists things, so that a line may be a whole item. */
-  isList?: boolean;
 }
 
 export function paragraphsOf(rows: Row[], conventions: Conventions, options: Options = {}): Paragraph[] {

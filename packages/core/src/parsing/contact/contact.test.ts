@@ -1,7 +1,7 @@
 import { describe, expect, it } from 'vitest';
-import { linesOf } from '../resume';
-import { parsePages } from './parse-pages';
-import { at, column, HEADING, NAME, page, parseText } from './testing/fixtures';
+import { linesOf } from '../../resume';
+import { parsePages } from '../parse-pages';
+import { at, column, HEADING, NAME, page, parseText } from '../testing/fixtures';
 
 const parseTop = (top: string) =>
   parseText(`${top}\n\nEXPERIENCE\nClerk, Fennel Bank, 2019 - 2021\n• Opened accounts`);

@@ -1,7 +1,7 @@
 import { describe, expect, it } from 'vitest';
-import { skillsOf } from '../resume';
-import { parsePages } from './parse-pages';
-import { at, BOLD, column, HEADING, NAME, outline, page } from './testing/fixtures';
+import { skillsOf } from '../../resume';
+import { parsePages } from '../parse-pages';
+import { at, BOLD, column, HEADING, NAME, outline, page } from '../testing/fixtures';
 
 const TOP = [at(40, 50, 'Ilse Maravich', NAME), at(40, 70, 'ilse@example.com')];
 const JOBS = [

@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
-import { parsePasted } from './parse-source';
-import { outline, parseText } from './testing/fixtures';
+import { parsePasted } from '../parse-source';
+import { outline, parseText } from '../testing/fixtures';
 
 const parseSection = (text: string) =>
   parseText(`Noor Vesterholt\n\nEXPERIENCE\nClerk, Fennel Bank, 2019 - 2021\n• Opened accounts\n\n${text}`);

@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
-import { rolesOf } from '../resume';
-import { outline, parseText } from './testing/fixtures';
+import { rolesOf } from '../../resume';
+import { outline, parseText } from '../testing/fixtures';
 
 const parseJobs = (jobs: string) =>
   parseText(`Noor Vesterholt\nnoor@example.com\n\nEXPERIENCE\n${jobs}\n\nSKILLS\nBudgets, rotas`);
@@ -157,6 +157,44 @@ describe('several jobs', () => {
       'an employer and a title with only a space between',
       'Orlop Ltd. Yard Manager 2019 - 2021\nClient: Harbor Board',
       ['Yard Manager | Orlop Ltd. | 2019 | 2021', '- Client: Harbor Board'],
+    ],
+    [
+      'jobs typed in lower case',
+      'packer\nfennel freight | reno, nv\nMarch 2021 - Present\n• packed orders\n\ncashier at sorrel market\n2019 - 2021\n• ran a till',
+      [
+        'packer | fennel freight | 2021-03 | present',
+        '- packed orders',
+        'cashier | sorrel market | 2019 | 2021',
+        '- ran a till',
+      ],
+    ],
+    [
+      'a firm of many partners',
+      'Paralegal\nOrlop, Tern, Quill, Sorrel & Fennel LLP | Reno, NV\n2019 - 2021\n• Drafted motions',
+      ['Paralegal | Orlop, Tern, Quill, Sorrel & Fennel LLP | 2019 | 2021', '- Drafted motions'],
+    ],
+    [
+      'undated jobs after a dated one, and a subheading that is none',
+      'Cook | Fennel Diner | 2019 - 2021\n• Ran the grill\n\nKitchen Management\n• Ordered stock\nBabysitter | The Quill family\n• Minded twins\n\nFreelance photographer\n• Shot weddings',
+      [
+        'Cook | Fennel Diner | 2019 | 2021',
+        '- Ran the grill',
+        '- Kitchen Management',
+        '- Ordered stock',
+        'Babysitter | The Quill family | null | null',
+        '- Minded twins',
+        'Freelance photographer |  | null | null',
+        '- Shot weddings',
+      ],
+    ],
+    [
+      'a head that runs into its bullets',
+      'Porter, Fennel Hotel 2017 - 2019 * Ran the Kids Club, the Reading Club and the Lobby Bar each day * Carried bags for guests and kept the lobby in good order',
+      [
+        'Porter | Fennel Hotel | 2017 | 2019',
+        '- Ran the Kids Club, the Reading Club and the Lobby Bar each day',
+        '- Carried bags for guests and kept the lobby in good order',
+      ],
     ],
     [
       'a dated award starts no job',
