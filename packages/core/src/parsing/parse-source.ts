@@ -22,7 +22,7 @@ export function parsePasted(text: string): ParsedResume {
   return parsePages(pagesFromText(text));
 }
 
-/** Pages listed as unreadable are left out: recognize them first, and parse the result with `parsePages`. */
+/** Pages listed as unreadable are left out: `recognizeResume` reads them too. */
 export function parseDocument(document: Exclude<SourceDocument, { kind: 'image' }>): ParsedResume {
   if (document.kind === 'json')
     return {

@@ -1,11 +1,11 @@
-import type { Page, RecognizedPicture, RecognizedWord, TextRun } from '../pages';
+import { ASCENT, type Page, type RecognizedPicture, type RecognizedWord, type TextRun } from '../pages';
 import { groupByLine } from '../parsing/layout/geometry';
 import { medianOf } from './averages';
 import { mend } from './mend';
-import { baselineOf, phrasesOf } from './phrases';
+import { medianBaselineOf, phrasesOf } from './phrases';
 import { straighten } from './straighten';
 import { boldLeads, typeSizes } from './type-styles';
-import { lettersIn, levelWords } from './words';
+import { lettersInAll, levelWords } from './words';
 
 /** A run that remembers where in the picture it was seen. */
 export interface SeenRun extends TextRun {
@@ -20,8 +20,6 @@ export interface SeenPage extends Page {
 const BODY_SIZE = 10;
 const MARGIN = 50;
 const SMALLEST_PAGE = { width: 520, height: 720 };
-/** The part of a line's height that lies above its baseline. */
-const ASCENT = 0.8;
 
 const isUsable = ({ text, x, y, width, height, angle }: RecognizedWord): boolean =>
   text.trim() !== '' && width >= 1 && height >= 1 && Number.isFinite(x + y + width + height + angle);
@@ -34,14 +32,14 @@ export function pageFromPicture({ words }: RecognizedPicture): SeenPage {
   const bodySize = medianOf(
     [...sizes],
     ([, size]) => size,
-    ([phrase]) => phrase.reduce((n, word) => n + lettersIn(word), 0),
+    ([phrase]) => lettersInAll(phrase),
   );
   const scale = BODY_SIZE / bodySize;
 
   const lines = [...sizes].map(([phrase, size]) => ({
     phrase,
     x: phrase[0].left * scale,
-    y: (baselineOf(phrase) - ASCENT * size) * scale,
+    y: (medianBaselineOf(phrase) - ASCENT * size) * scale,
     height: size * scale,
   }));
   const left = lines.reduce((least, { x }) => Math.min(least, x), Infinity) - MARGIN;

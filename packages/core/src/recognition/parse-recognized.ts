@@ -1,15 +1,21 @@
 import { InputError } from '../errors';
 import type { Box, Page, RecognizedPicture } from '../pages';
 import { parsePages, type ParsedResume } from '../parsing';
-import { sum } from '../parsing/lists';
 import { HEADLINE_ID, linesOf, type Resume } from '../resume';
 import { boxesOfFigures, cropAround, type Clippings } from './clippings';
-import { pageFromPicture, type SeenRun } from './page-from-picture';
-import { lettersIn } from './words';
+import { pageFromPicture, type SeenPage, type SeenRun } from './page-from-picture';
+import { lettersIn, lettersInAll } from './words';
 
 export interface ParsedPictures extends ParsedResume {
   /** For each field that has a figure or a date. */
   clippings: Clippings;
+}
+
+interface SeenPicture {
+  /** Which page of the resume it is, counted from 0. */
+  sheet: number;
+  picture: RecognizedPicture;
+  page: SeenPage;
 }
 
 /** A word that the recognizer trusts less than this is pointed out. */
@@ -41,46 +47,49 @@ function fieldsOf(resume: Resume): Map<string, string> {
   ]);
 }
 
+/** Whether the recognizer doubted one of a field's own words, among the `runs` in its box. */
+function isDoubtful(key: string, text: string, runs: SeenRun[]): boolean {
+  const isOwn = (word: string) => (key.endsWith('Date') ? /\d/.test(word) : text.includes(word.trim()));
+  return runs.some((run) => !isTrusted(run) && lettersIn(run) > 1 && isOwn(run.text));
+}
+
+/** Marks the fields that hold a doubted word as unsure, and clips the figures of each out of its picture. */
+function withEvidence(parsed: ParsedResume, pictures: SeenPicture[]): ParsedPictures {
+  const sources = { ...parsed.sources };
+  const clippings: Clippings = {};
+  for (const [key, text] of fieldsOf(parsed.resume)) {
+    const source = sources[key];
+    const position = pictures.findIndex(({ sheet }) => sheet === source?.page);
+    const seen = pictures[position];
+    if (!source || !seen) continue;
+    const runs = seen.page.runs.filter((run) => isInside(source.box, run));
+    if (isDoubtful(key, text, runs)) sources[key] = { ...source, sure: false };
+    if (/\d/.test(text))
+      clippings[key] = boxesOfFigures(runs).map((box) => ({
+        picture: position,
+        box,
+        crop: cropAround(box, seen.picture),
+      }));
+  }
+  return { ...parsed, sources, clippings };
+}
+
 /**
  * Reads a resume whose pages are pictures, or some pictures and some text. Throws an InputError if the
  * pictures were all there was, and held no resume.
  */
 export function parseRecognized(sheets: (Page | RecognizedPicture)[]): ParsedPictures {
-  const pictures = sheets.flatMap((sheet, index) =>
-    'words' in sheet ? { index, picture: sheet, page: pageFromPicture(sheet) } : [],
+  const pictures = sheets.flatMap((picture, sheet) =>
+    'words' in picture ? { sheet, picture, page: pageFromPicture(picture) } : [],
   );
   const trusted = pictures.flatMap(({ page }) => page.runs).filter(isTrusted);
-  if (pictures.length === sheets.length && sum(trusted.map(lettersIn)) < FEWEST_LETTERS)
+  if (pictures.length === sheets.length && lettersInAll(trusted) < FEWEST_LETTERS)
     throw new InputError(
       'nothing-recognized',
       'We could not find a resume’s text here. Use a sharp, well-lit picture of the whole page, or paste the text.',
     );
-
   const pages = sheets.map(
-    (sheet, at) => pictures.find(({ index }) => index === at)?.page ?? (sheet as Page),
+    (page, index) => pictures.find(({ sheet }) => sheet === index)?.page ?? (page as Page),
   );
-  // A blank page in a text PDF is no text in an image.
-  const parsed = parsePages(pages.map((page) => (page.runs.length > 0 ? page : { ...page, origin: 'pdf' })));
-
-  const clippings: Clippings = {};
-  for (const [key, text] of fieldsOf(parsed.resume)) {
-    const source = parsed.sources[key];
-    const position = pictures.findIndex(({ index }) => index === source?.page);
-    const { picture, page } = pictures[position] ?? {};
-    if (!source || !picture || !page) continue;
-
-    const runs = page.runs.filter((run) => isInside(source.box, run));
-    const isDate = key.endsWith('Date');
-    const own = runs.filter(
-      (run) => lettersIn(run) > 1 && (isDate ? /\d/.test(run.text) : text.includes(run.text.trim())),
-    );
-    if (!own.every(isTrusted)) source.sure = false;
-    if (/\d/.test(text))
-      clippings[key] = boxesOfFigures(runs).map((box) => ({
-        picture: position,
-        box,
-        crop: cropAround(box, picture),
-      }));
-  }
-  return { ...parsed, clippings };
+  return withEvidence(parsePages(pages), pictures);
 }

@@ -8,7 +8,8 @@ export type Phrase = [Word, ...Word[]];
 const WIDEST_SPACE = 1.1;
 
 export const sizeOf = (words: Word[]): number => medianOf(words, ({ size }) => size, lettersIn);
-export const baselineOf = (words: Word[]): number => medianOf(words, ({ baseline }) => baseline, lettersIn);
+export const medianBaselineOf = (words: Word[]): number =>
+  medianOf(words, ({ baseline }) => baseline, lettersIn);
 
 /** Goes from word to word, so that it follows a line that slants or curves. */
 export function phrasesOf(words: Word[]): Phrase[] {

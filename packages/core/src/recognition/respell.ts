@@ -4,12 +4,19 @@ import type { Phrase } from './phrases';
 import type { Word } from './words';
 
 /** Mistakes between look-alike glyphs that the rest of the word gives away. Never one digit for another. */
-const LOOK_ALIKES: [RegExp, string][] = [
-  [/^[|l](?=['’](?:m|ve|d|ll)$)|^\|(?=\p{Ll}{2})/u, 'I'],
-  [/(?<=^[A-Z]{2,})l(?=s?$|[-/,.)])|(?<=^[AC])l(?=[-/])/, 'I'],
-  [/(?<=^[$£€]?\d[\d,./-]*)[Oo](?=[\d%,]|$)|^O(?=\d\/\d)/g, '0'],
-  [/^J(?=j\p{Ll})/u, ''],
+const LOOK_ALIKES = [
+  // l'm, |nventory
+  { wrong: /^[|l](?=['’](?:m|ve|d|ll)$)|^\|(?=\p{Ll}{2})/u, right: 'I' },
+  // APls, Cl/CD
+  { wrong: /(?<=^[A-Z]{2,})l(?=s?$|[-/,.)])|(?<=^[AC])l(?=[-/])/, right: 'I' },
+  // 2O19, O3/2021
+  { wrong: /(?<=^[$£€]?\d[\d,./-]*)[Oo](?=[\d%,]|$)|^O(?=\d\/\d)/g, right: '0' },
+  // Jjane
+  { wrong: /^J(?=j\p{Ll})/u, right: '' },
 ];
+/** "jane. roe@…", "Node. js", "jane @…", "jane@ …". */
+const BROKEN_ADDRESS =
+  /^(?:[\p{Ll}\d._-]+\. [\p{Ll}\d._-]+@\S+|\S+(?:\. | \.)(?:com|org|edu|io|js)\b\S*|[\w.-]+ @\S+\.\S+|\S+@ \S+\.\S+)$/u;
 
 /** The grade after a job title: II and III are only strokes, which may as well be ones or small Ls. */
 function gradeOf(text: string, before: Word | undefined): string | undefined {
@@ -21,10 +28,7 @@ function gradeOf(text: string, before: Word | undefined): string | undefined {
 
 /** The room around a period in an address, or in Node.js, is easily taken for a space. */
 const continuesAddress = (before: Word, word: Word): boolean =>
-  word.left - before.right < 0.7 * word.size &&
-  /^(?:[\p{Ll}\d._-]+\. [\p{Ll}\d._-]+@\S+|\S+(?:\. | \.)(?:com|org|edu|io|js)\b\S*|[\w.-]+ @\S+\.\S+|\S+@ \S+\.\S+)$/u.test(
-    `${before.text} ${word.text}`,
-  );
+  word.left - before.right < 0.7 * word.size && BROKEN_ADDRESS.test(`${before.text} ${word.text}`);
 
 /** Dashes all read as hyphens. With no second date, 2008-11 is three years and not one November. */
 const withRangeDash = (text: string): string =>
@@ -47,7 +51,7 @@ export function respell(phrase: Phrase): Phrase {
     const before = words.at(-1);
     const text =
       (at > 0 && isRangeDash(phrase, at) ? '–' : gradeOf(word.text, before)) ??
-      LOOK_ALIKES.reduce((mended, [wrong, right]) => mended.replace(wrong, right), word.text);
+      LOOK_ALIKES.reduce((mended, { wrong, right }) => mended.replace(wrong, right), word.text);
     if (before && continuesAddress(before, word))
       Object.assign(before, { text: before.text + text, right: word.right });
     else words.push({ ...word, text });

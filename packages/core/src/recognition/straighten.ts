@@ -47,8 +47,37 @@ interface Slant {
   spread: number;
 }
 
+/** From `-most` to `most`. */
 const steps = (most: number, step: number): number[] =>
   Array.from({ length: 2 * Math.round(most / step) + 1 }, (_, i) => i * step - most);
+
+/** How many pairs of the edges are in line with each other. */
+function pairsInLine(edges: number[], em: number): number {
+  edges.sort((a, b) => a - b);
+  let pairs = 0;
+  let first = 0;
+  edges.forEach((edge, i) => {
+    while (edge - (edges[first] ?? edge) > 0.2 * em) first++;
+    pairs += i - first;
+  });
+  return pairs;
+}
+
+/** Settles the left margin first, with the right one parallel to it or its mirror image, and then the right. */
+function bestSlant(fitOf: (slant: Slant) => number): Slant {
+  const bestOf = (slants: Slant[]) => maxBy(slants, fitOf) ?? { lean: 0, spread: 0 };
+  const rough = bestOf(
+    steps(0.16, 0.002).flatMap((lean) => [
+      { lean, spread: 0 },
+      { lean, spread: -2 * lean },
+    ]),
+  );
+  return bestOf(
+    steps(0.008, 0.002).flatMap((more) =>
+      steps(0.24, 0.004).map((spread) => ({ lean: rough.lean + more, spread })),
+    ),
+  );
+}
 
 /** Seen from below, the margins close in. Finds the slant under which most lines start, or end, in line. */
 function uprightMargins(phrases: Phrase[], em: number): Phrase[] {
@@ -66,33 +95,13 @@ function uprightMargins(phrases: Phrase[], em: number): Phrase[] {
   // A bullet's text is in line too.
   const starts = phrases.flatMap((phrase) => phrase.slice(0, lettersIn(phrase[0]) ? 1 : 2));
   const ends = phrases.flatMap((phrase) => phrase.slice(-1));
-  function inLine(edges: number[]): number {
-    edges.sort((a, b) => a - b);
-    let [pairs, first] = [0, 0];
-    edges.forEach((edge, i) => {
-      while (edge - (edges[first] ?? edge) > 0.2 * em) first++;
-      pairs += i - first;
-    });
-    return pairs;
-  }
-  const fitOf = (slant: Slant) =>
-    inLine(starts.map((word) => upright(word.left, word.baseline, slant))) +
-    inLine(ends.map((word) => upright(word.right, word.baseline, slant))) -
+  const slant = bestSlant((tried) => {
+    const lefts = starts.map((word) => upright(word.left, word.baseline, tried));
+    const rights = ends.map((word) => upright(word.right, word.baseline, tried));
     // With nothing to go by, the page is taken to be square on.
-    50 * (Math.abs(slant.lean) + Math.abs(slant.spread + 2 * slant.lean));
-  const bestOf = (slants: Slant[]) => maxBy(slants, fitOf) ?? { lean: 0, spread: 0 };
-
-  const { lean } = bestOf(
-    steps(0.16, 0.002).flatMap((lean) => [
-      { lean, spread: 0 },
-      { lean, spread: -2 * lean },
-    ]),
-  );
-  const slant = bestOf(
-    steps(0.008, 0.002).flatMap((more) =>
-      steps(0.24, 0.004).map((spread) => ({ lean: lean + more, spread })),
-    ),
-  );
+    const cost = 50 * (Math.abs(tried.lean) + Math.abs(tried.spread + 2 * tried.lean));
+    return pairsInLine(lefts, em) + pairsInLine(rights, em) - cost;
+  });
   return moved(phrases, (word) => ({
     left: upright(word.left, word.baseline, slant),
     right: upright(word.right, word.baseline, slant),

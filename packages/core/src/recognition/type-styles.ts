@@ -1,19 +1,17 @@
 import { maxBy, sum } from '../parsing/lists';
 import { medianOf } from './averages';
 import { sizeOf, type Phrase } from './phrases';
-import { lettersIn, type Word } from './words';
+import { lettersIn, lettersInAll, type Word } from './words';
 
 /** Measured sizes within this share of each other are one size of type. */
 const SIZE_TOLERANCE = 0.075;
 /** Strokes this much thicker than the running text's, size for size, are bold. */
 const BOLD = 1.17;
 
-const weightOf = (words: Word[]): number => sum(words.map(lettersIn));
-
 /** A resume uses a few sizes, and the parser tells its parts by them. Gives each phrase one of those few. */
 export function typeSizes(phrases: Phrase[]): Map<Phrase, number> {
   const sizes = new Map<Phrase, number>();
-  let rest = phrases.map((phrase) => ({ phrase, size: sizeOf(phrase), weight: weightOf(phrase) }));
+  let rest = phrases.map((phrase) => ({ phrase, size: sizeOf(phrase), weight: lettersInAll(phrase) }));
   while (rest.length > 0) {
     const near = (size: number) =>
       rest.filter((other) => Math.abs(other.size - size) <= SIZE_TOLERANCE * size);

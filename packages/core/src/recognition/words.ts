@@ -21,6 +21,7 @@ interface Reach {
   down: number;
 }
 
+/** Capitals and tall letters reach highest, and tails lowest. */
 const inkReach = (text: string): Reach => ({
   up: /[\p{Lu}\dbdfhijkl!?/|()[\]&%$#@"'“”‘’À-ɏ]/u.test(text) ? 0.72 : text.includes('t') ? 0.63 : 0.5,
   down: /[gjpqy|()[\]@]/.test(text) ? 0.21 : /[,;Q]/.test(text) ? 0.13 : 0,
@@ -28,6 +29,8 @@ const inkReach = (text: string): Reach => ({
 const lineReach = (): Reach => ({ up: 0.85, down: 0.25 });
 
 export const lettersIn = ({ text }: { text: string }): number => text.replace(/[^\p{L}\p{N}]/gu, '').length;
+
+export const lettersInAll = (words: { text: string }[]): number => sum(words.map(lettersIn));
 
 /** Some recognizers box the ink and others the line. The right guess gives neighbors the same size. */
 function reachOf(words: RecognizedWord[]): (text: string) => Reach {

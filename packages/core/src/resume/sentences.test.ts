@@ -7,6 +7,7 @@ import { sentencesOf, splitParagraph } from './sentences';
 describe('sentencesOf', () => {
   it.each([
     [['Ran the bar.', 'Trained staff!', '40 covers a night.']],
+    [['Reported to Sgt. Okafor and Drs. Quill and Tern.', 'Ran the P&L.', 'Saved $2M.', 'Left.']],
     [['Worked with Dr. Okafor at St. Anne in the U.S. Navy.', 'Kept charts.']],
     [['Saved $2.5M.', 'Used Node.js, e.g. Express.']],
     [['Ran the P&L.', 'Owned A/P.', 'Won "Best Store."', 'Hired staff']],

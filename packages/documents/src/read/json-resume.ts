@@ -1,4 +1,10 @@
-import { lostItsMonth, parseDate, emptySection, writesDayFirst } from '@honest-resume/core/resume';
+import {
+  emptySection,
+  hasContent,
+  lostItsMonth,
+  parseDate,
+  writesDayFirst,
+} from '@honest-resume/core/resume';
 import type {
   Contact,
   Entry,
@@ -14,7 +20,7 @@ import { fileProblem } from './problems';
 
 const joined = (separator: string, ...parts: (string | undefined)[]): string =>
   parts.filter(Boolean).join(separator);
-const labelled = (label: string, value: string): string => (label && value ? `${label}: ${value}` : '');
+const labeled = (label: string, value: string): string => (label && value ? `${label}: ${value}` : '');
 
 function validate(text: string): JsonResume {
   let data: unknown;
@@ -70,17 +76,22 @@ function contactOf({ basics }: JsonResume): Contact {
   };
 }
 
-function sectionsOf(json: JsonResume, dayFirst?: boolean): Section[] {
+/** Makes the parts of a resume, each with an id of its own. */
+function builderFor(dayFirst: boolean | undefined) {
   let count = 0;
-  const id = (prefix: string) => `${prefix}-${++count}`;
+  const id = (kind: string) => `${kind}-${++count}`;
   const lines = (texts: string[]): Line[] => texts.filter(Boolean).map((text) => ({ id: id('line'), text }));
   const prose = (...texts: string[]): Line[] =>
     lines(texts.flatMap((text) => text.split('\n'))).map((line) => ({ ...line, prose: true }));
+  const group = (label: string, skills: string[]): SkillGroup => ({
+    id: id('group'),
+    label,
+    skills: lines(skills),
+  });
   const section = (kind: SectionKind, content: Partial<Section>): Section => ({
     ...emptySection(id('section'), kind),
     ...content,
   });
-
   const entry = (item: JsonEntry, title: string, organization: string): Entry => ({
     id: id('entry'),
     title,
@@ -91,57 +102,65 @@ function sectionsOf(json: JsonResume, dayFirst?: boolean): Section[] {
       ...prose(item.description, item.summary),
       ...lines(item.highlights),
       ...prose(
-        labelled('Grade', item.score),
-        labelled('Courses', item.courses.join(', ')),
-        labelled('Keywords', item.keywords.join(', ')),
+        labeled('Grade', item.score),
+        labeled('Courses', item.courses.join(', ')),
+        labeled('Keywords', item.keywords.join(', ')),
       ),
     ],
   });
-  const post = (item: JsonEntry) =>
-    entry(item, item.position || item.title, item.name || item.company || item.organization);
-  const work = (item: JsonEntry) =>
-    entry(item, item.name || item.title, item.entity || item.issuer || item.awarder || item.publisher);
-  const study = (item: JsonEntry) => entry(item, joined(', ', item.studyType, item.area), item.institution);
+  return { lines, prose, group, section, entry };
+}
 
-  const skillGroups: SkillGroup[] = [];
-  for (const skill of json.skills) {
+type Builder = ReturnType<typeof builderFor>;
+
+/** A skill with keywords names a group of them. Those without make a plain list. */
+function skillGroupsOf(skills: JsonResume['skills'], { group, lines }: Builder): SkillGroup[] {
+  const groups: SkillGroup[] = [];
+  for (const skill of skills) {
     const { name, level, keywords } =
       typeof skill === 'string' ? { name: skill, level: '', keywords: [] } : skill;
     const label = joined(' ', name, level && `(${level})`);
-    const last = skillGroups.at(-1);
-    if (keywords.length > 0) skillGroups.push({ id: id('group'), label, skills: lines(keywords) });
+    const last = groups.at(-1);
+    if (keywords.length > 0) groups.push(group(label, keywords));
     else if (last && !last.label) last.skills.push(...lines([label]));
-    else if (label) skillGroups.push({ id: id('group'), label: '', skills: lines([label]) });
+    else if (label) groups.push(group('', [label]));
   }
+  return groups;
+}
 
-  const certificates = json.certificates.map(work);
-  const isBare = ({ organization, location, endDate, bullets }: Entry) =>
-    !organization && !location && !endDate && bullets.length === 0;
+const isOnlyName = ({ organization, location, endDate, bullets }: Entry): boolean =>
+  !organization && !location && !endDate && bullets.length === 0;
+
+function sectionsOf(json: JsonResume, builder: Builder): Section[] {
+  const { lines, prose, section, entry } = builder;
+  const post = (item: JsonEntry) =>
+    entry(item, item.position || item.title, item.name || item.company || item.organization);
+  const feat = (item: JsonEntry) =>
+    entry(item, item.name || item.title, item.entity || item.issuer || item.awarder || item.publisher);
+  const study = (item: JsonEntry) => entry(item, joined(', ', item.studyType, item.area), item.institution);
+  const list = (heading: string, texts: string[]) => section('other', { heading, lines: lines(texts) });
+
+  const skillGroups = skillGroupsOf(json.skills, builder);
+  const certificates = json.certificates.map(feat);
+  const languages = json.languages.map(({ language, fluency }) => joined(': ', language, fluency));
+  const interests = json.interests.map(({ name, keywords }) => joined(': ', name, keywords.join(', ')));
+  const references = json.references.map(({ name, reference }) => joined(': ', name, reference));
   return [
     section('summary', { lines: prose(json.basics?.summary ?? '') }),
     section('experience', { entries: json.work.map(post) }),
-    section('projects', { entries: json.projects.map(work) }),
+    section('projects', { entries: json.projects.map(feat) }),
     section('volunteering', { entries: json.volunteer.map(post) }),
     section('education', { entries: json.education.map(study) }),
     section('certificates', {
-      lines: lines(certificates.filter(isBare).map(({ title }) => title)),
-      entries: certificates.filter((one) => !isBare(one)),
+      lines: lines(certificates.filter(isOnlyName).map(({ title }) => title)),
+      entries: certificates.filter((certificate) => !isOnlyName(certificate)),
     }),
     section('skills', { skillGroups }),
-    section('other', { heading: 'Awards', entries: json.awards.map(work) }),
-    section('other', { heading: 'Publications', entries: json.publications.map(work) }),
-    section('other', {
-      heading: 'Languages',
-      lines: lines(json.languages.map(({ language, fluency }) => joined(': ', language, fluency))),
-    }),
-    section('other', {
-      heading: 'Interests',
-      lines: lines(json.interests.map(({ name, keywords }) => joined(': ', name, keywords.join(', ')))),
-    }),
-    section('other', {
-      heading: 'References',
-      lines: lines(json.references.map(({ name, reference }) => joined(': ', name, reference))),
-    }),
+    section('other', { heading: 'Awards', entries: json.awards.map(feat) }),
+    section('other', { heading: 'Publications', entries: json.publications.map(feat) }),
+    list('Languages', languages),
+    list('Interests', interests),
+    list('References', references),
     ...json.otherSections.map((other) =>
       section('other', {
         heading: other.heading,
@@ -149,7 +168,7 @@ function sectionsOf(json: JsonResume, dayFirst?: boolean): Section[] {
         entries: other.entries.map(post),
       }),
     ),
-  ].filter((one) => one.lines.length + one.skillGroups.length + one.entries.length > 0);
+  ].filter(hasContent);
 }
 
 export function readJsonResume(text: string): Resume {
@@ -159,7 +178,7 @@ export function readJsonResume(text: string): Resume {
     contact: contactOf(json),
     headline: label,
     ...(seeking && { seeking }),
-    sections: sectionsOf(json, writesDayFirst(text)),
+    sections: sectionsOf(json, builderFor(writesDayFirst(text))),
   };
   if (!resume.contact.fullName && resume.sections.length === 0) throw fileProblem('not-json-resume');
   return resume;

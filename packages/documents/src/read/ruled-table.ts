@@ -15,6 +15,8 @@ interface Step {
 const NARROWEST_STEP = 0.6;
 /** In points: how far rules that meet may miss each other. */
 const SLACK = 2;
+/** In ems: text lower than this is on the next line. */
+const DEEPEST_STEP = 0.7;
 const MOST_STEPS = 200;
 
 /** Tables are drawn cell by cell, so the text moves right, and level or back up, once in each row. */
@@ -26,7 +28,7 @@ function stepsOf(runs: TextRun[]): Step[] {
   for (const run of runs.filter(({ text }) => text.trim().length > 1)) {
     const from = before ? before.x + before.width : Infinity;
     const drop = (run.y - (before?.y ?? 0)) / run.fontSize;
-    if (run.x - from > NARROWEST_STEP * run.fontSize && drop < 0.7) {
+    if (run.x - from > NARROWEST_STEP * run.fontSize && drop < DEEPEST_STEP) {
       open = { from, left: run.x, right: run.x + run.width, y: run.y + run.height / 2 };
       if (steps.push(open) === MOST_STEPS) break;
     } else if (open && Math.abs(drop) < 0.5) open.right = run.x + run.width;

@@ -3,6 +3,8 @@ import { toPgm, type Gray } from './gray';
 
 /** What is left after the first reading is mostly specks, so a word among it must be this certain, of 100. */
 const LEFTOVER_CONFIDENCE = 70;
+/** In pixels: the soft edge around a word's box. */
+const HALO = 3;
 
 async function wordsIn(
   tesseract: Tesseract.Worker,
@@ -18,17 +20,24 @@ async function wordsIn(
     .flatMap(({ words }) => words);
 }
 
+function withoutWords({ width, height, pixels }: Gray, words: Tesseract.Word[]): Gray {
+  const rest = pixels.slice();
+  for (const { bbox } of words) {
+    const left = Math.max(0, bbox.x0 - HALO);
+    const right = Math.min(width, bbox.x1 + HALO);
+    for (let y = Math.max(0, bbox.y0 - HALO); y < bbox.y1 + HALO; y++)
+      rest.fill(255, y * width + left, y * width + right);
+  }
+  return { width, height, pixels: rest };
+}
+
 /**
  * Reads the page as scattered text, since Tesseract's own idea of columns merges lines. That passes over
  * a word now and then, so whatever ink it leaves is read again as a block.
  */
 export async function findWords(tesseract: Tesseract.Worker, page: Gray): Promise<Tesseract.Word[]> {
   const words = await wordsIn(tesseract, page, Tesseract.PSM.SPARSE_TEXT);
-  const rest = { ...page, pixels: page.pixels.slice() };
-  for (const { bbox } of words)
-    for (let y = Math.max(0, bbox.y0 - 3); y < bbox.y1 + 3; y++)
-      rest.pixels.fill(255, y * page.width + Math.max(0, bbox.x0 - 3), y * page.width + bbox.x1 + 3);
-  const leftovers = await wordsIn(tesseract, rest, Tesseract.PSM.SINGLE_BLOCK);
+  const leftovers = await wordsIn(tesseract, withoutWords(page, words), Tesseract.PSM.SINGLE_BLOCK);
   return [
     ...words,
     ...leftovers.filter(({ text, confidence }) => confidence >= LEFTOVER_CONFIDENCE && /\w\w/.test(text)),

@@ -6,6 +6,8 @@ const CELL = 4;
 const REACH = 0.009;
 /** Contrast is never taken to be less than this share of the ground, so grain and show-through stay faint. */
 const LEAST_CONTRAST = 0.35;
+/** Nor less than this many gray levels. */
+const LEAST_LEVELS = 40;
 /** The shares of the nearby contrast at which ink starts to show, and at which it is black. */
 const [FAINT, SOLID] = [0.15, 0.8];
 
@@ -76,7 +78,7 @@ export function evenOut(picture: Gray): Gray {
     const isPanel = low < 0.75 * peak && usual[cell]! - low < 0.6 * (peak - usual[cell]!);
     const contrast = isPanel ? lightest.pixels[cell]! - low : high - darkest.pixels[cell]!;
     ground[cell] = isPanel ? low : high;
-    gain[cell] = (isPanel ? -1 : 1) / Math.max(contrast, LEAST_CONTRAST * peak, 40);
+    gain[cell] = (isPanel ? -1 : 1) / Math.max(contrast, LEAST_CONTRAST * peak, LEAST_LEVELS);
   }
 
   const even = blankGray(width, height);

@@ -1,24 +1,27 @@
 import { INK, type Gray } from './gray';
 import { erase, shapesIn, type Bounds, type Shape } from './shapes';
 
+/** In pixels. */
+const SMALLEST_LETTER = 8;
+
 const widthOf = ({ x0, x1 }: Bounds) => x1 - x0;
 const heightOf = ({ y0, y1 }: Bounds) => y1 - y0;
 
 /** The height of a capital in the running text, near enough: a quarter of all letters are that tall. */
 function letterHeight(shapes: Shape[]): number {
-  const heights = shapes.map(heightOf).filter((height) => height >= 8);
+  const heights = shapes.map(heightOf).filter((height) => height >= SMALLEST_LETTER);
   return heights.sort((a, b) => a - b)[Math.floor(heights.length * 0.75)] ?? Infinity;
 }
 
 /** Row by row, so that the letters that touch an underline stay. */
 function eraseUnderlines({ width, pixels }: Gray, letter: number): void {
-  const strokes: [number, number][] = [];
+  const strokes: { start: number; end: number }[] = [];
   for (let at = 0, start = 0; at < pixels.length; at++) {
     if (pixels[at]! < INK) continue;
-    if (at - start > 4 * letter) strokes.push([start, at]);
+    if (at - start > 4 * letter) strokes.push({ start, end: at });
     start = at + 1;
   }
-  for (const [start, end] of strokes)
+  for (const { start, end } of strokes)
     for (const row of [-width, 0, width]) pixels.fill(255, Math.max(0, start + row), Math.max(0, end + row));
 }
 

@@ -1,6 +1,7 @@
 import { INK, type Gray } from './gray';
 
 const DEGREE = Math.PI / 180;
+const GOLDEN_RATIO = 0.618034;
 /** A sample of the ink gives the same answer as all of it. */
 const MOST_POINTS = 30_000;
 
@@ -10,7 +11,7 @@ function inkPoints({ width, pixels }: Gray): { x: number; y: number }[] {
   const keep = Math.min(1, MOST_POINTS / all.length);
   // Stepping by the golden ratio picks evenly, without a pattern that would favor an angle.
   return all
-    .filter((_, index) => (index * 0.618034) % 1 < keep)
+    .filter((_, index) => (index * GOLDEN_RATIO) % 1 < keep)
     .map((at) => ({ x: at % width, y: Math.floor(at / width) }));
 }
 
@@ -36,7 +37,8 @@ export function measureTilt(page: Gray): number {
     return total;
   }
 
-  function sharpest(middle: number, step: number, steps: number): number {
+  /** Tries this many steps to either side of `middle`. */
+  function sharpest(middle: number, { step, steps }: { step: number; steps: number }): number {
     let [best, most] = [middle, sharpness(middle)];
     for (let i = -steps; i <= steps; i++) {
       const value = sharpness(middle + i * step);
@@ -45,5 +47,7 @@ export function measureTilt(page: Gray): number {
     return best;
   }
 
-  return points.length === 0 ? 0 : sharpest(sharpest(45 * DEGREE, DEGREE / 2, 180), DEGREE / 20, 10);
+  if (points.length === 0) return 0;
+  const rough = sharpest(45 * DEGREE, { step: DEGREE / 2, steps: 180 });
+  return sharpest(rough, { step: DEGREE / 20, steps: 10 });
 }

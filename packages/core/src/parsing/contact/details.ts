@@ -1,4 +1,5 @@
 import type { Cell } from '../layout/cells';
+import { SEPARATOR_GLYPHS } from '../layout/marks';
 import { cellsIn, replaceCells } from '../layout/rows';
 import type { Recorder } from '../recorder';
 import type { SectionRows } from '../sections/split-sections';
@@ -9,7 +10,7 @@ import { joinWrappedAddresses } from './wrapped-addresses';
 
 const CONTACT_HEADING =
   /contact|personal (?:details|info|data)|^(?:details|info|links|profiles|social|online|address)/i;
-const SEPARATOR = /\s*[|•·∙◦▪♦◆●⋄◇‖]\s*|\s+[/—~*]\s+/;
+const SEPARATOR = new RegExp(` *[${SEPARATOR_GLYPHS}] *| +[/—~*] +`);
 /** Away from the other details, a shorter number may be anything. */
 const FEWEST_STRAY_DIGITS = 9;
 const LONGEST_LABEL = 12;

@@ -1,6 +1,7 @@
 import { findPeriods, type Period } from '../../resume';
 import type { Conventions } from '../conventions';
 import type { Cell } from '../layout/cells';
+import { SEPARATOR_GLYPHS } from '../layout/marks';
 import { flatMap } from '../lists';
 import type { Paragraph } from '../sections/paragraphs';
 import { hasWords } from '../words/letters';
@@ -47,7 +48,7 @@ export interface Head {
 
 type Field = Pick<Piece, 'text' | 'role'>;
 
-const SEPARATOR = /[|•·∙◦▪♦◆●‖]|\s\/\/\s/;
+const SEPARATOR = new RegExp(`[${SEPARATOR_GLYPHS}]| // `);
 const BEFORE_PLACE = new RegExp(`${DASH.source}|(?<=\\p{Ll}{4}\\.) | / `, 'u');
 
 /** Part of a piece, or the same piece in other words. */

@@ -1,5 +1,6 @@
 import type { Line, Section, SkillGroup } from '../../resume';
 import type { Conventions } from '../conventions';
+import { SEPARATOR_GLYPHS } from '../layout/marks';
 import type { Row } from '../layout/rows';
 import type { Recorder } from '../recorder';
 import { countWords, hasWords } from '../words/letters';
@@ -8,8 +9,8 @@ import { paragraphsOf, type Paragraph } from './paragraphs';
 
 const MOST_WORDS_IN_A_SKILL = 7;
 /** A list with semicolons may have commas within its items. */
-const STRONG_SEPARATOR = /[;|•·∙●▪♦◆]/g;
-const ANY_SEPARATOR = /[|•·∙●▪♦◆]|,(?!\d{3})| [/*] /g;
+const STRONG_SEPARATOR = new RegExp(`[;${SEPARATOR_GLYPHS}]`, 'g');
+const ANY_SEPARATOR = new RegExp(`[${SEPARATOR_GLYPHS}]|,(?!\\d{3})| [/*] `, 'g');
 /** The "and" of a list's last item and its period, unless that ends "etc." or an initial. */
 const LIST_GRAMMAR = /^(?:and|&) |(?<!\betc|\b\p{L})\.$/gu;
 

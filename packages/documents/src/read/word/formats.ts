@@ -16,6 +16,9 @@ export interface Format {
   listLevel?: number;
 }
 
+/** Styles that are based on each other in a circle end here. */
+const DEEPEST_STYLE = 20;
+
 const numberOf = (text: string | undefined, perPoint: number): number | undefined =>
   Number.isFinite(Number(text)) ? Number(text) / perPoint : undefined;
 /** Word measures in twentieths of a point. */
@@ -69,7 +72,7 @@ export function formatsFrom(styles: XmlElement | undefined): Formats {
   const resolved = new Map<string | undefined, Format>([[undefined, {}]]);
   const styled = (id: string | undefined, depth = 0): Format => {
     const style = elements.get(id);
-    if (!resolved.has(id) && depth < 20)
+    if (!resolved.has(id) && depth < DEEPEST_STYLE)
       resolved.set(id, {
         ...styled(valueAt(style, 'basedOn'), depth + 1),
         ...paragraphFormat(childAt(style, 'pPr')),

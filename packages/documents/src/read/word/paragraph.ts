@@ -1,4 +1,4 @@
-import type { TextRun } from '@honest-resume/core/pages';
+import { ASCENT, type TextRun } from '@honest-resume/core/pages';
 import type { Format, Formats } from './formats';
 import { findAll, type XmlElement } from './xml';
 
@@ -14,6 +14,13 @@ interface Span {
   format: Format;
 }
 
+/** Part of a span, with the width of the text before it on its line, and the number of gaps. */
+interface Stretch extends Span {
+  offset: number;
+  gaps: number;
+  afterSpace: boolean;
+}
+
 const DEFAULT_SIZE = 11;
 const LINE_SPACING = 1.2;
 /** Widths are estimated, in ems: the parser needs to know what lies beside what, and no more. */
@@ -21,12 +28,13 @@ const CHARACTER_WIDTH = 0.45;
 const TAB_WIDTH = 3;
 const LIST_INDENT = 18;
 
-const CHARACTERS: Record<string, string> = { tab: '\t', ptab: '\t', br: '\n', cr: '\n', noBreakHyphen: '-' };
+const GAP = /(\t+| {3,})/;
+const CHARACTERS = new Map(Object.entries({ tab: '\t', ptab: '\t', br: '\n', cr: '\n', noBreakHyphen: '-' }));
 
 function textOf({ name, text, attributes }: XmlElement): string {
   if (name === 't') return text.replaceAll('\n', ' ');
   if (name === 'sym') return String.fromCharCode(parseInt(attributes.char ?? '', 16) || 32);
-  return Object.hasOwn(CHARACTERS, name) ? (CHARACTERS[name] ?? '') : '';
+  return CHARACTERS.get(name) ?? '';
 }
 
 /** The paragraph's lines, as parted by manual breaks. Text that tracked changes deleted or moved away is left out. */
@@ -50,47 +58,59 @@ function linesOf(paragraph: XmlElement, format: Format, formats: Formats): Span[
   return lines;
 }
 
+const sizeOf = ({ fontSize }: Format): number => fontSize ?? DEFAULT_SIZE;
+const widthOf = ({ text, format }: Span): number => text.length * CHARACTER_WIDTH * sizeOf(format);
+
+/** Cuts a line at its tabs and long spaces. */
+function stretchesOf(spans: Span[]): { stretches: Stretch[]; width: number; gaps: number } {
+  const stretches: Stretch[] = [];
+  let width = 0;
+  let gaps = 0;
+  let afterSpace = false;
+  for (const { text: whole, format } of spans)
+    for (const text of whole.split(GAP).filter(Boolean)) {
+      if (GAP.test(text)) {
+        if (stretches.length > 0) gaps++;
+        continue;
+      }
+      if (text.trim()) stretches.push({ text, format, offset: width, gaps, afterSpace });
+      afterSpace = !text.trim() && stretches.length > 0;
+      width += widthOf({ text, format });
+    }
+  return { stretches, width, gaps };
+}
+
+function indentFor(align: string | undefined, slack: number): number {
+  if (align === 'center') return slack / 2;
+  return align === 'right' || align === 'end' ? slack : 0;
+}
+
 /** Sets one line, unwrapped. One too long for its frame is squeezed, and takes the height it would have wrapped to. */
 function setLine(
   spans: Span[],
   frame: Frame,
   align: string | undefined,
 ): { runs: TextRun[]; height: number } {
-  const sizeOf = ({ format }: Span) => format.fontSize ?? DEFAULT_SIZE;
-  const size = spans.reduce((most, span) => Math.max(most, sizeOf(span)), spans.length ? 0 : DEFAULT_SIZE);
-  const placed: { span: Span; text: string; advance: number; gaps: number }[] = [];
-  let [advance, gaps] = [0, 0];
-  for (const span of spans)
-    for (const text of span.text.split(/(\t+| {3,})/)) {
-      if (/^(?:\t| {3})/.test(text)) gaps += Number(placed.length > 0);
-      else if (text) {
-        if (text.trim()) placed.push({ span, text, advance, gaps });
-        advance += text.length * CHARACTER_WIDTH * sizeOf(span);
-      }
-    }
+  const size = spans.reduce((most, { format }) => Math.max(most, sizeOf(format)), 0) || DEFAULT_SIZE;
+  const { stretches, width, gaps } = stretchesOf(spans);
   const gap = TAB_WIDTH * size;
-  const squeeze = Math.min(1, Math.max(frame.width - gaps * gap, frame.width / 2) / advance);
-  const slack = Math.max(0, frame.width - advance - gaps * gap);
-  const start = frame.x + (align === 'center' ? slack / 2 : align === 'right' || align === 'end' ? slack : 0);
-  const runs = placed.map(({ span, text, ...at }, i): TextRun => {
-    const { bold, italic, capitals, color } = span.format;
-    const fontSize = sizeOf(span);
-    const width = text.length * CHARACTER_WIDTH * fontSize * squeeze;
-    const before = placed[i - 1];
-    const isAfterSpace =
-      before &&
-      at.advance - before.advance > (before.text.length + 0.5) * CHARACTER_WIDTH * sizeOf(before.span);
-    const font = `${color ?? ''}${capitals ? 'caps' : ''}`;
+  const room = frame.width - gaps * gap;
+  const squeeze = Math.min(1, Math.max(room, frame.width / 2) / width);
+  const start = frame.x + indentFor(align, Math.max(0, room - width));
+  const runs = stretches.map((stretch): TextRun => {
+    const { bold, italic, capitals, color = '' } = stretch.format;
+    const fontSize = sizeOf(stretch.format);
     return {
-      text: isAfterSpace ? ` ${text}` : text,
-      x: start + at.advance * squeeze + at.gaps * gap,
-      y: frame.y + 0.8 * (size - fontSize),
-      width,
+      text: stretch.afterSpace ? ` ${stretch.text}` : stretch.text,
+      x: start + stretch.offset * squeeze + stretch.gaps * gap,
+      y: frame.y + ASCENT * (size - fontSize),
+      width: widthOf(stretch) * squeeze,
       height: fontSize,
       fontSize,
       bold,
       italic,
-      font,
+      // Color and capitals set text apart as a typeface does.
+      font: capitals ? `${color}caps` : color,
     };
   });
   return { runs, height: Math.ceil(1 / squeeze) * size * LINE_SPACING };

@@ -1,9 +1,9 @@
 import { InputError } from '@honest-resume/core/errors';
-import { FILE_LIMITS, MEGABYTE, type SourceDocument } from '@honest-resume/core/pages';
+import { FILE_LIMITS, MEGABYTE, type Page, type SourceDocument } from '@honest-resume/core/pages';
 import { strFromU8, unzipSync } from 'fflate';
 import { fileProblem } from '../problems';
 import { formatsFrom } from './formats';
-import { Typesetter } from './set-blocks';
+import { Typesetter } from './typesetter';
 import { childAt, findAll, parseXml, type XmlElement } from './xml';
 
 const PARTS = /^word\/(?:(?:document|styles|header|footer)\d*\.xml|_rels\/document\d*\.xml\.rels)$/;
@@ -27,6 +27,25 @@ function unzipParts(bytes: Uint8Array): Record<string, Uint8Array> {
   }
 }
 
+const textOf = (part: XmlElement): string =>
+  findAll(part, 't')
+    .map(({ text }) => text)
+    .join('');
+
+/** Of several headers or footers, the fullest is the first page's. */
+const fullestOf = (parts: XmlElement[]): XmlElement | undefined =>
+  parts.sort((a, b) => textOf(b).length - textOf(a).length)[0];
+
+const holdsContactDetails = (part: XmlElement): boolean => /@|\d{3}\W+\d{4}/.test(textOf(part));
+
+const linksIn = (relationships: XmlElement | undefined): string[] =>
+  findAll(relationships, 'Relationship').flatMap(({ attributes: { Type, Target } }) =>
+    Type?.endsWith('/hyperlink') && Target ? Target : [],
+  );
+
+const hasColumnSection = (body: XmlElement): boolean =>
+  findAll(body, 'cols').some(({ attributes }) => Number(attributes.num) > 1);
+
 /** Lays a .docx out as one long page of positioned text, for the same parser that reads PDFs. */
 export function readWord(bytes: Uint8Array): SourceDocument {
   const files = Object.entries(unzipParts(bytes));
@@ -39,34 +58,23 @@ export function readWord(bytes: Uint8Array): SourceDocument {
 
   const typesetter = new Typesetter(formatsFrom(parts(/styles/)[0]));
   const frame = { x: PAGE.margin, y: PAGE.margin, width: PAGE.width - 2 * PAGE.margin };
-  // The name and contact details often live in a header or footer; the fullest one is the first page's.
-  const textOf = (part: XmlElement) =>
-    findAll(part, 't')
-      .map(({ text }) => text)
-      .join('');
-  const fullest = (pattern: RegExp) => parts(pattern).sort((a, b) => textOf(b).length - textOf(a).length)[0];
-  const footer = fullest(/footer/);
-  for (const part of [
-    fullest(/header/),
-    footer && /@|\d{3}\W+\d{4}/.test(textOf(footer)) ? footer : undefined,
-    body,
-  ])
-    typesetter.setPart(part, frame);
+  // The name and contact details often live in a header or footer.
+  typesetter.setPart(fullestOf(parts(/header/)), frame);
+  const footer = fullestOf(parts(/footer/));
+  if (footer && holdsContactDetails(footer)) typesetter.setPart(footer, frame);
+  typesetter.setPart(body, frame);
 
-  const { runs } = typesetter;
+  const { runs, hasColumns } = typesetter;
   if (runs.length === 0) throw fileProblem('empty-file');
-  if (runs.reduce((length, run) => length + run.text.length, 0) > FILE_LIMITS.characters)
+  if (runs.reduce((length, { text }) => length + text.length, 0) > FILE_LIMITS.characters)
     throw fileProblem('too-many-pages');
-  const links = findAll(parts(/rels$/)[0], 'Relationship').flatMap(
-    ({ attributes }) => (attributes.Type?.endsWith('/hyperlink') && attributes.Target) || [],
-  );
-  const declaresColumns =
-    typesetter.hasColumns || findAll(body, 'cols').some(({ attributes }) => Number(attributes.num) > 1);
-  return {
-    kind: 'word',
-    pages: [
-      { origin: 'word', width: PAGE.width, height: frame.y + PAGE.margin, runs, links, declaresColumns },
-    ],
-    unreadablePages: [],
+  const page: Page = {
+    origin: 'word',
+    width: PAGE.width,
+    height: frame.y + PAGE.margin,
+    runs,
+    links: linksIn(parts(/rels$/)[0]),
+    declaresColumns: hasColumns || hasColumnSection(body),
   };
+  return { kind: 'word', pages: [page], unreadablePages: [] };
 }

@@ -1,7 +1,8 @@
 import type { TextRun } from '@honest-resume/core/pages';
-import { pointsOf, type Formats } from './formats';
+import type { Formats } from './formats';
 import { setParagraph, type Frame } from './paragraph';
-import { childAt, findAll, valueAt, type XmlElement } from './xml';
+import { tableOf } from './table';
+import { childAt, findAll, type XmlElement } from './xml';
 
 interface TextBox {
   content: XmlElement;
@@ -9,7 +10,9 @@ interface TextBox {
   y: number;
 }
 
+/** In points. */
 const CELL_GAP = 24;
+const NARROWEST_CELL = 6;
 const EMU_PER_POINT = 12_700;
 /** A box with no more paragraphs than this is a heading, a name or a date, and is read where it is anchored. */
 const SMALL_BOX = 3;
@@ -31,6 +34,11 @@ function textBoxesIn(paragraph: XmlElement): TextBox[] {
   });
 }
 
+/** Holds no text but that of its drawings. */
+const isEmptyParagraph = (block: XmlElement): boolean =>
+  block.name === 'p' &&
+  findAll(block, 't', 'drawing', 'pict').every(({ name, text }) => name !== 't' || !text.trim());
+
 /** Lays out paragraphs, tables and text boxes on one long page. */
 export class Typesetter {
   readonly runs: TextRun[] = [];
@@ -51,14 +59,11 @@ export class Typesetter {
 
   private setBlocks(parent: XmlElement | undefined, frame: Frame): void {
     const blocks = findAll(parent, 'p', 'tbl');
-    const boxes = blocks.map((block) => (block.name === 'p' ? textBoxesIn(block) : []));
     let waiting: TextBox[] = [];
     blocks.forEach((block, i) => {
-      waiting = waiting.concat(boxes[i] ?? []);
-      const isAnchorOnly =
-        block.name === 'p' &&
-        findAll(block, 't', 'drawing', 'pict').every(({ name, text }) => name !== 't' || !text.trim());
-      if (!isAnchorOnly || i === blocks.length - 1) this.placeBoxes(waiting.splice(0), frame);
+      if (block.name === 'p') waiting = waiting.concat(textBoxesIn(block));
+      // Boxes that hang from a run of empty paragraphs are placed together.
+      if (!isEmptyParagraph(block) || i === blocks.length - 1) this.placeBoxes(waiting.splice(0), frame);
       if (block.name === 'tbl') this.setTable(block, frame);
       else for (const run of setParagraph(block, frame, this.formats)) this.runs.push(run);
     });
@@ -84,47 +89,26 @@ export class Typesetter {
     }
   }
 
-  private setTable(table: XmlElement, frame: Frame): void {
-    const grid = findAll(childAt(table, 'tblGrid'), 'gridCol').map(
-      ({ attributes }) => pointsOf(attributes.w) || 1,
-    );
-    const isRuled =
-      /^(?:single|double|thick)/.test(valueAt(table, 'tblPr', 'tblBorders', 'insideV') ?? '') ||
-      (valueAt(table, 'tblPr', 'tblStyle') === 'TableGrid' && !childAt(table, 'tblPr', 'tblBorders'));
+  private setTable(element: XmlElement, frame: Frame): void {
+    const { rows, isRuled } = tableOf(element);
     /** How far down each column has come; a cell merged with the one above leaves its column alone. */
-    let bottoms = new Map<number, number>();
-    for (const row of findAll(table, 'tr')) {
-      const cells = findAll(row, 'tc');
+    const bottoms = new Map<number, number>();
+    for (const cells of rows) {
       this.hasColumns ||= isRuled && cells.length > 1;
-      let column = Number(valueAt(row, 'trPr', 'gridBefore')) || 0;
-      const spans = cells.map(
-        (cell) => [column, (column += Number(valueAt(cell, 'tcPr', 'gridSpan')) || 1)] as const,
-      );
-      const widths = grid.length >= column ? grid : Array<number>(Math.min(column, 64)).fill(1);
-      const total = widths.reduce((sum, width) => sum + width, 0);
-      const edgeAt = (index: number) =>
-        frame.x + (frame.width * widths.slice(0, index).reduce((sum, width) => sum + width, 0)) / total;
-      const isMerged = (cell: XmlElement) =>
-        childAt(cell, 'tcPr', 'vMerge') !== undefined && valueAt(cell, 'tcPr', 'vMerge') !== 'restart';
-      const merged = new Set(cells.flatMap((cell, i) => (isMerged(cell) ? (spans[i]?.[0] ?? 0) : [])));
-      const top = [...bottoms].reduce(
-        (most, [index, y]) => (merged.has(index) ? most : Math.max(most, y)),
-        frame.y,
-      );
-      bottoms = new Map([...bottoms].filter(([index]) => merged.has(index)));
-      cells.forEach((cell, i) => {
-        const [from = 0, to = 1] = spans[i] ?? [];
-        if (merged.has(from)) return;
-        const inner = {
-          x: edgeAt(from),
-          y: top,
-          width: Math.max(CELL_GAP / 4, edgeAt(to) - edgeAt(from) - CELL_GAP),
-        };
-        this.setBlocks(cell, inner);
-        bottoms.set(from, inner.y);
-      });
-      frame.y = top;
+      const merged = new Set(cells.filter(({ isMerged }) => isMerged).map(({ column }) => column));
+      for (const [column, bottom] of bottoms) {
+        if (merged.has(column)) continue;
+        frame.y = Math.max(frame.y, bottom);
+        bottoms.delete(column);
+      }
+      for (const { content, column, left, right, isMerged } of cells) {
+        if (isMerged) continue;
+        const width = Math.max(NARROWEST_CELL, frame.width * (right - left) - CELL_GAP);
+        const inner = { x: frame.x + frame.width * left, y: frame.y, width };
+        this.setBlocks(content, inner);
+        bottoms.set(column, inner.y);
+      }
     }
-    frame.y = [...bottoms.values()].reduce((most, y) => Math.max(most, y), frame.y);
+    for (const bottom of bottoms.values()) frame.y = Math.max(frame.y, bottom);
   }
 }
