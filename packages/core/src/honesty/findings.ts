@@ -1,5 +1,5 @@
 import type { WithheldKind } from '../contract';
-import type { Span } from '../vocabulary/mentions';
+import type { Span } from '../vocabulary';
 import type { Unsupported, Verdict } from './verdict';
 
 /** From the first of the spans to the last. */

@@ -1,6 +1,5 @@
 export { checkRewrite } from './check-rewrite';
 export { PLACEHOLDER } from './placeholders';
-export { isPossessive } from './reading';
 export { addedRepeats, screenRewrite, shareKept } from './screen-rewrite';
 export type { CheckedLine, Unsupported, Verdict } from './verdict';
 export { checkResume } from './whole-resume/check-resume';

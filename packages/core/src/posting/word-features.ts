@@ -1,4 +1,12 @@
-import { isActionNoun, isCapitalized, isFunctionWord, isPastForm, isPlural, type Token } from '../text';
+import {
+  isActionNoun,
+  isCapitalized,
+  isFunctionWord,
+  isPastForm,
+  isPlural,
+  isPossessive,
+  type Token,
+} from '../text';
 import { rarityOf, relatedTerms, UNLISTED, wordUse, type Term } from '../vocabulary';
 import type { Occurrence } from './candidates';
 import { isNameShaped } from './noun-phrases';
@@ -44,7 +52,7 @@ export function wordFeatures({ sentence, first, last }: Occurrence, posting: Sur
     actionHead: isActionNoun(head),
     adjectiveHead: /(al|ive|ous|ful|able|ible|ic|ent|ary)$/.test(head) || isPastForm(head),
     pluralHead: isPlural(words.at(-1)),
-    possessive: words.some(({ text }) => /['’]s$/.test(text)),
+    possessive: words.some(isPossessive),
     credentialHead: credentialWords.has(head),
     institution: words.some(({ key }) => institutionWords.has(key)),
     offTopicWord: words.some(({ key }) => OFF_TOPIC.some((list) => list.has(key))),

@@ -14,5 +14,6 @@ export {
   isCapitalized,
   isGerund,
   isPlural,
+  isPossessive,
   opensSentence,
 } from './word-shapes';

@@ -13,6 +13,8 @@ export function isPlural(token: Token | undefined): boolean {
   return written !== token.key && /^[a-z&]+$/.test(written);
 }
 
+export const isPossessive = ({ text }: Token): boolean => /['’]s$/i.test(text);
+
 export const isCapitalized = (token: Token | undefined): boolean => /^[A-Z]/.test(token?.text ?? '');
 
 /** Whether the token opens a sentence or a line, where a capital letter says nothing about it. */

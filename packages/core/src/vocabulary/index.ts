@@ -1,9 +1,10 @@
 export { phraseKey } from '../text';
-export { findMentions, type Mention } from './mentions';
+export { findMentions, type Mention, type Span } from './mentions';
 export { areLookAlikes, broaderTerms, relatedTerms, termsRelatedTo } from './relations';
 export { namesSomeoneElse } from './ownership';
 export { termMeantBy } from './meant-by';
 export { findTerms, HOWS, readLine, type Showing } from './read-line';
+export { isListedRole } from './read-title';
 export { findWording, searchOf, type WordingSearch } from './find-wording';
 export { termsShownBy } from './shown';
 export { lookUp, type Term, type TermKind } from './term';

@@ -1,4 +1,4 @@
-import type { Span } from '../../vocabulary/mentions';
+import type { Span } from '../../vocabulary';
 import { isContent, type Word } from '../../vocabulary/wording';
 
 /** Whether there is a word, and it is one of these or its plural. */

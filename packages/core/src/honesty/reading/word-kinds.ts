@@ -1,5 +1,5 @@
 import { wordSet, type Token } from '../../text';
-import { isListedRole } from '../../vocabulary/read-title';
+import { isListedRole } from '../../vocabulary';
 import { namesDoer, type Word } from '../../vocabulary/wording';
 
 /** Builds a test for a word that is used as one of these verbs, in any tense. */
@@ -57,8 +57,6 @@ export const isFreeOf = ({ key, gap }: Word): boolean => key === 'free' && gap =
 
 export const isNegator = (word: Word): boolean =>
   isNegatingWord(word) || isFreeOf(word) || word.lower.endsWith("n't") || word.lower.endsWith('n’t');
-
-export const isPossessive = ({ text }: Token): boolean => /['’]s$/i.test(text);
 
 /** Whether a word is written just as its key is, and so is neither plural nor possessive. */
 export const isSingular = ({ key, lower }: Word): boolean => key === lower;

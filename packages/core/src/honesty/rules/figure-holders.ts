@@ -1,15 +1,7 @@
+import { isPossessive } from '../../text';
 import { isContent, isDeterminer, type Word } from '../../vocabulary/wording';
 import { finding, quote } from '../findings';
-import {
-  isAny,
-  isHead,
-  isPossessive,
-  isSetting,
-  wordsAfter,
-  wordsBefore,
-  type Claim,
-  type Reading,
-} from '../reading';
+import { isAny, isHead, isSetting, wordsAfter, wordsBefore, type Claim, type Reading } from '../reading';
 import type { Comparison } from '../support';
 import type { Rule } from './rule';
 

@@ -1,6 +1,5 @@
 import type { WithheldKind } from '../../contract';
-import { isContent, limitsOf, type Word } from '../../vocabulary/wording';
-import type { Limit } from '../../vocabulary/wording/limits';
+import { isContent, limitsOf, type Limit, type Word } from '../../vocabulary/wording';
 import { quote, spanOver, unplaced } from '../findings';
 import { isAny, isChange } from '../reading';
 import type { Comparison } from '../support';

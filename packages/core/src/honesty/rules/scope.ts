@@ -1,9 +1,9 @@
+import { isPossessive } from '../../text';
 import { isContent, isDeterminer, type Word } from '../../vocabulary/wording';
 import {
   isAny,
   isHead,
   isPeriod,
-  isPossessive,
   isSetting,
   isSingular,
   keysOf,

@@ -1,6 +1,13 @@
-import { isPossessive } from '../../honesty';
 import { LEGAL_FORMS } from '../../resume';
-import { isCapitalized, isFunctionWord, opensSentence, tokensOf, wordSet, type Token } from '../../text';
+import {
+  isCapitalized,
+  isFunctionWord,
+  isPossessive,
+  opensSentence,
+  tokensOf,
+  wordSet,
+  type Token,
+} from '../../text';
 import { titleLikeness } from '../../vocabulary';
 import { correctionOf, isOrdinaryWord, verbOf } from '../../vocabulary/wording';
 import { isCommon, isKnownTerm } from './common-words';

@@ -1,5 +1,4 @@
-import { isPossessive } from '../../honesty';
-import type { Token } from '../../text';
+import { isPossessive, type Token } from '../../text';
 import { findTerms } from '../../vocabulary';
 
 export type PrivateKind = 'NAME' | 'CONTACT' | 'PLACE' | 'EMPLOYER' | 'DATE' | 'WORD';

@@ -4,4 +4,4 @@ export { listed, phraseFinder } from './phrases';
 export { paraphrases } from './paraphrases';
 export { correctionOf, withoutGarble } from './spelling';
 export { conjugate, verbOf, type VerbForm } from './verb-forms';
-export { limitsOf } from './limits';
+export { limitsOf, type Limit } from './limits';

@@ -1,5 +1,4 @@
-import { isPossessive } from '../../../honesty';
-import { isGerund, type Token } from '../../../text';
+import { isGerund, isPossessive, type Token } from '../../../text';
 import { isContent, verbOf } from '../../../vocabulary/wording';
 import { GENERIC } from '../common-words';
 import type { termsByOffset } from '../spans';
