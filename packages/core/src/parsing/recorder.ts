@@ -20,7 +20,7 @@ function sourceOf(cells: Cell[], sure: boolean): FieldSource | undefined {
 
 /** Hands out ids, and notes where each field came from. */
 export class Recorder {
-  readonly sources: Record<string, FieldSource> = Object.create(null);
+  readonly sources: Record<string, FieldSource> = {};
   private count = 0;
 
   id(kind: 'section' | 'entry' | 'group' | 'line'): string {

@@ -29,7 +29,7 @@ export const isKnownPlace = (name: string): boolean => placeKindsOf(name).length
 export const isTownShaped = (name: string): boolean =>
   /^\p{Lu}[\p{L}.'’-]*(?: (?:\p{Lu}[\p{L}.'’-]*|de|del|am|on|upon)){0,3}$/u.test(name);
 
-export const mayBeTown = (name: string): boolean => isTownShaped(name) && !namesWork(name);
+const mayBeTown = (name: string): boolean => isTownShaped(name) && !namesWork(name);
 
 /** A postcode after some words. Four digits alone are more often a year. */
 const endsInPostcode = (text: string): boolean =>
