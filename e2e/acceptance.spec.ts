@@ -6,11 +6,11 @@ import {
   expect,
   MISSING_SKILL,
   PRIVATE,
+  restartOffline,
   RESUME,
   ROLES,
   setAllowanceUsed,
   test,
-  untilCached,
 } from './harness';
 import type { User } from './harness/user';
 
@@ -266,11 +266,8 @@ test.describe(() => {
   test('12. Offline: import and scoring succeed, and Tailor shows "Needs a connection"', async ({
     user,
     page,
-    context,
   }) => {
-    await untilCached(page);
-    await context.setOffline(true);
-    await page.reload();
+    await restartOffline(page);
 
     await user.pastesResume();
     expect(await user.score()).toBeGreaterThan(0);

@@ -1,6 +1,6 @@
 import { PRINTED_LINES } from '../packages/core/src/recognition/testing/printed-page';
 import { pdfOf, photoOf, withExif } from '../packages/documents/src/recognize/testing/pictures';
-import { expect, test, untilCached } from './harness';
+import { expect, restartOffline, test } from './harness';
 import type { User } from './harness/user';
 
 const PLACE = '45.5152N 122.6784W';
@@ -112,10 +112,8 @@ test('a PDF can be imported without its scanned page', async ({ user }) => {
 test.describe('offline', () => {
   test.use({ serviceWorkers: 'allow' });
 
-  test('a scanned page is recognized, and the PDF’s text page kept', async ({ user, page, context }) => {
-    await untilCached(page);
-    await context.setOffline(true);
-    await page.reload();
+  test('a scanned page is recognized, and the PDF’s text page kept', async ({ user, page }) => {
+    await restartOffline(page);
     await user.picksFile(/^PDF/, await pdf({ text: FIRST_PAGE }, { picture: photoOf(SECOND_PAGE) }));
     await user.press('Recognize text');
     await reachesReview(user);

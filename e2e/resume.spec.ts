@@ -130,8 +130,9 @@ test('a long resume is drawn whole, and the editor opens at its last role', asyn
     ...['Counted', 'Labeled', 'Shelved', 'Shipped'].map((verb) => `• ${verb} the incoming stock`),
   ]);
   await user.pastesResume(RESUME.replace('\nSKILLS', `${roles.flat().join('\n')}\n\nSKILLS`));
-  await expect(paper(page).getByRole('listitem').filter({ hasText: 'incoming stock' })).toHaveCount(120);
-  await paper(page)
+  await expect(user.paper().getByRole('listitem').filter({ hasText: 'incoming stock' })).toHaveCount(120);
+  await user
+    .paper()
     .getByRole('button', { name: /Depot 30/ })
     .click();
   await user.press('Edit');
@@ -140,16 +141,16 @@ test('a long resume is drawn whole, and the editor opens at its last role', asyn
   await employer.fill('Harbor Depot');
   await user.press('Save');
   await page.reload();
-  await expect(paper(page).getByRole('listitem').filter({ hasText: 'incoming stock' })).toHaveCount(120);
-  await expect(paper(page)).toContainText('Harbor Depot');
+  await expect(user.paper().getByRole('listitem').filter({ hasText: 'incoming stock' })).toHaveCount(120);
+  await expect(user.paper()).toContainText('Harbor Depot');
 });
 
 test('a line that was emptied goes, however its note is closed', async ({ user, page }) => {
   await user.pastesResume();
-  await paper(page).getByRole('button', { name: BULLETS.forecasts }).click();
+  await user.paper().getByRole('button', { name: BULLETS.forecasts }).click();
   await user.type('Edit this line', ' ');
-  await paper(page).getByRole('button', { name: BULLETS.plain }).click();
-  await expect(paper(page).getByRole('listitem')).toHaveCount(Object.keys(BULLETS).length - 1);
+  await user.paper().getByRole('button', { name: BULLETS.plain }).click();
+  await expect(user.paper().getByRole('listitem')).toHaveCount(Object.keys(BULLETS).length - 1);
 });
 
 test('a graduate with only projects is asked for the job they want', async ({ user }) => {

@@ -2,7 +2,7 @@ import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { gzipSync } from 'node:zlib';
 import { filesIn } from '../scripts/files';
-import { BULLETS, expect, PRIVATE, RESUME, test, untilCached } from './harness';
+import { BULLETS, expect, PRIVATE, restartOffline, RESUME, test, untilCached } from './harness';
 import { User } from './harness/user';
 
 const FIRST_LOAD_LIMIT = 700_000;
@@ -74,14 +74,8 @@ test.describe(() => {
     }
   });
 
-  test('the licenses of the fonts, and of what workers load, can be read offline', async ({
-    user,
-    page,
-    context,
-  }) => {
-    await untilCached(page);
-    await context.setOffline(true);
-    await page.reload();
+  test('the licenses of the fonts, and of what workers load, can be read offline', async ({ user, page }) => {
+    await restartOffline(page);
     await user.press('Settings');
     await user.press('Licenses');
     for (const [name, text] of [
@@ -91,10 +85,8 @@ test.describe(() => {
     ]) {
       const row = user.button(new RegExp(`^${name} `));
       // Rows are drawn as they come near the screen.
-      await expect(async () => {
-        await user.button(/ · /).last().scrollIntoViewIfNeeded();
-        await row.click({ timeout: 500 });
-      }).toPass({ intervals: [0] });
+      while ((await row.count()) === 0) await user.button(/ · /).last().scrollIntoViewIfNeeded();
+      await row.click();
       await expect(page.getByRole('dialog')).toContainText(text);
       await user.press('Close');
     }

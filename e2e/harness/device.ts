@@ -19,6 +19,13 @@ export async function endPaidPeriod(page: Page): Promise<void> {
   }, Date.now() - DAY_MS);
 }
 
+/** Cuts the network once the app has cached itself, and starts it again. */
+export async function restartOffline(page: Page): Promise<void> {
+  await untilCached(page);
+  await page.context().setOffline(true);
+  await page.reload();
+}
+
 /** Resolves once the app has cached itself. Needs `serviceWorkers: 'allow'`. */
 export async function untilCached(page: Page): Promise<void> {
   await page.waitForFunction(() => navigator.serviceWorker.controller?.state === 'activated', null, {

@@ -7,6 +7,8 @@ export function findLayoutFaults(): string[] {
   const styleOf = (element: Element) => getComputedStyle(element);
   const scrolls = (element: Element) => /auto|scroll/.test(styleOf(element).overflowY);
   const faults = new Set<string>();
+  // Lazy parts have only a guessed height until they come near the screen.
+  for (const each of root.querySelectorAll('div')) each.style.contentVisibility = 'visible';
 
   const pieces: { text: string; box: DOMRect; pane: Element | undefined }[] = [];
   const walker = document.createTreeWalker(root, NodeFilter.SHOW_TEXT);
