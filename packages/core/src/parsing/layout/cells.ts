@@ -40,6 +40,10 @@ export function revised(cell: Cell, changes: Partial<Cell>): Cell {
   );
 }
 
+/** A bold "Tools:" may touch the list after it. */
+const isLabelOf = (label: Run, next: Run): boolean =>
+  label.face !== next.face && /\p{L}:$/u.test(label.text) && /^\p{L}/u.test(next.text);
+
 function joinRuns(runs: Run[]): string {
   let text = '';
   runs.forEach((run, i) => {
@@ -47,7 +51,9 @@ function joinRuns(runs: Run[]): string {
     const gap = before ? (run.x - before.x - before.width) / Math.min(run.fontSize, before.fontSize) : 0;
     // TeX draws an accent, then steps back to draw its letter.
     if (gap < -0.2 && text.endsWith('´')) text = text.slice(0, -1) + withAcuteAccent(run.text);
-    else text += before && (run.afterSpace || gap > WORD_GAP) ? ` ${run.text}` : run.text;
+    else
+      text +=
+        before && (run.afterSpace || gap > WORD_GAP || isLabelOf(before, run)) ? ` ${run.text}` : run.text;
   });
   return runs.every(({ plain }) => plain) ? text : attachAccents(fillLigatureHoles(text));
 }

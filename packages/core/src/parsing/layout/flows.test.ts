@@ -266,3 +266,33 @@ it('points each field at its place on the page', () => {
     sure: true,
   });
 });
+
+describe('a list of skills', () => {
+  const groupsOf = (...runs: Parameters<typeof page>) =>
+    parsePages([page(at(40, 100, 'Skills', HEADING), ...runs)]).resume.sections[0]?.skillGroups.map(
+      ({ label, skills }) => `${label}: ${skills.map(({ text }) => text).join(' ¦ ')}`,
+    );
+
+  it('may touch its label', () =>
+    expect(groupsOf(at(40, 120, 'Tools:', BOLD), at(70, 120, 'Sage, Excel'))).toEqual([
+      'Tools: Sage ¦ Excel',
+    ]));
+
+  it('may wrap under its bullet well short of the margin', () =>
+    expect(groupsOf(at(40, 120, '• Tools: Sage, Microsoft'), at(50, 134, 'Excel, Xero'))).toEqual([
+      'Tools: Sage ¦ Microsoft Excel ¦ Xero',
+    ]));
+});
+
+it('finds a heading of the user’s own with no space above it, by its capitals and its typeface', () => {
+  const lines = column(40, 100, [
+    ['SKILLS', BOLD],
+    'Glazing, throwing and firing',
+    ['AWARDS', BOLD],
+    'Won the county prize for a salt-glazed jug.',
+    ['ODDS AND ENDS', BOLD],
+    'Keeps bees on the roof of the pottery.',
+  ]);
+  const { sections } = parsePages([page(lines)]).resume;
+  expect(sections.map(({ heading }) => heading)).toEqual(['SKILLS', 'AWARDS', 'ODDS AND ENDS']);
+});

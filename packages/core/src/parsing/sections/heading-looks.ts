@@ -22,6 +22,8 @@ export interface HeadingLook {
   model: Candidate;
   isLarger: boolean;
   standsOut: boolean;
+  /** In capitals and in a style of its own, so that it needs no space above it. */
+  standsOutTwice: boolean;
   /** Whether only headings have this look. */
   isReserved: boolean;
   /** What the rows with this look announce. */
@@ -93,7 +95,9 @@ export function headingLookOf(candidates: Candidate[], body: Typesetting): Headi
   if (!model) return undefined;
   const alike = candidates.filter(({ look }) => look === model.look);
   const isLarger = model.row.size > body.size * LARGER;
-  const standsOut = isLarger || isCapitals(model.text) || styleOf(model.row) !== body.style;
+  const inCapitals = isCapitals(model.text);
+  const hasOwnStyle = styleOf(model.row) !== body.style;
+  const standsOut = isLarger || inCapitals || hasOwnStyle;
   // If the line right under a heading looks the same, employers or titles share the look.
   const isShared = alike.some(
     ({ index, standardKind }, i) =>
@@ -101,7 +105,14 @@ export function headingLookOf(candidates: Candidate[], body: Typesetting): Headi
   );
   const isReserved =
     standsOut && !isShared && countOf(alike, ({ standardKind }) => standardKind) >= alike.length / 2;
-  return { model, isLarger, standsOut, isReserved, kinds: new Set(alike.map(kindOf)) };
+  return {
+    model,
+    isLarger,
+    standsOut,
+    standsOutTwice: inCapitals && hasOwnStyle,
+    isReserved,
+    kinds: new Set(alike.map(kindOf)),
+  };
 }
 
 /** Other looks that only headings have. */

@@ -61,7 +61,8 @@ function isOwnHeading(candidate: Candidate, usual: HeadingLook, rows: Row[]): bo
   if ((usual.standsOut || isSetApart(row)) && kindOf(candidate) && capitalizedShare(text) > 0.5) return true;
   if (!usual.isReserved || index === 0 || organizationEvidence(text) === CERTAIN) return false;
   const mayBeEmployer = usual.kinds.has('experience') && rows.slice(index + 1, index + 3).some(isDated);
-  return isLarger || (isSetApart(row) && !isIndented(row, usual) && !mayBeEmployer);
+  const isDistinct = usual.standsOutTwice || isSetApart(row);
+  return isLarger || (isDistinct && !isIndented(row, usual) && !mayBeEmployer);
 }
 
 const mayLabelJob = ({ row }: Candidate): boolean => LABEL_WITHIN_JOB.test(row.text);

@@ -81,7 +81,8 @@ const startsNextItem = ({ paragraph: { text }, row }: Seam): boolean =>
 /** The hardest case: the row opens with a capital, and lines up with the one above. */
 function continuesWithCapital(seam: Seam, wrapping: Wrapping, { isList }: Options): boolean {
   const { paragraph, last, row, open, ended, full } = seam;
-  if (seam.hangs) return full || open || row.origin === 'text' || last.edge === Infinity;
+  const runsOnInList = isList === true && last.text.includes(',');
+  if (seam.hangs) return full || open || runsOnInList || row.origin === 'text' || last.edge === Infinity;
   if (open && last.cells.length === 1) return true;
   if (!full || last.text.endsWith(':') || /^[\p{L} &]{3,30}: /u.test(row.text)) return false;
   if (paragraph.mark === 'bullet') return !ended && capitalizedShare(row.text) < 1;
