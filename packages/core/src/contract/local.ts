@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 import { planSchema } from './plans';
 
 /** Off loopback, local mode wants the token that it printed at start in this header. */

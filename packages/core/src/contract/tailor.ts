@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 
 /** The server answers within this long of a request's arrival, and the app waits no longer. */
 export const TAILORING_DEADLINE_MS = 45_000;

@@ -1,5 +1,5 @@
 // Apart from the rest, so that only code that validates a resume pays for loading Zod.
-import { z } from 'zod';
+import * as z from 'zod';
 import { SECTION_KINDS } from './resume';
 
 /** `yyyy-mm`, `yyyy`, `present`, or null where unknown. Unknown is not present. */

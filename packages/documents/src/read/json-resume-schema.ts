@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 
 // The JSON Resume schema, loosened to how people write it, with the extra fields of our own export.
 
