@@ -108,6 +108,10 @@ describe('what is never sent', () => {
     anchor | made anchor's peak team | anchor
     Anchor Credit Union | Was seconded to work at ZQX | ZQX
     Anchor Credit Union | Billed Green Meadow Oy | Meadow
+    Notch | Wrote the notch-deploy chart | notch
+    Notch | Wrote notchctl in Go | notchctl
+    Sandau Antriebswerke | Trained the SAW apprentices | SAW
+    Stanton Lumber | Flew with STL teams | STL
     3M | Ran 3M's coating line | 3M
     7-Eleven | Opened a 7-Eleven store | Eleven
     AT&T | Sold AT&T plans | AT&T`),
@@ -173,6 +177,23 @@ describe('what is never sent', () => {
   )('of places, numbers and dates: %s', (text, secret) => expectHidden(maskFor('Dana Field'), text, secret));
 });
 
+describe('a word that cannot be shown to be ordinary', () => {
+  it.each(
+    rows(`
+    Took orders from paco on the night shift | paco
+    Ran the veltrane account | veltrane
+    Posted as veltrane82 | veltrane
+    Sold plans to ZQX and others | ZQX
+    Ran 12 ZQX servers | ZQX
+    Joined ZQX 2019 | ZQX
+    Billed QX&R monthly | QX
+    Cut trailers for BlueQuill | Quill
+    Signed as 陈 | 陈`),
+  )('is hidden, however it is written: %s', (text, secret) =>
+    expectHidden(maskFor('Dana Field'), text, secret),
+  );
+});
+
 describe('an employer', () => {
   const hide = (role: object, text: string) => createMask(buildResume({ roles: [role] }), []).hide(text);
 
@@ -220,6 +241,11 @@ describe('what only looks private', () => {
     'Served 1200-1500 guests from 0700 to 1900',
     'Ran Facebook/Instagram ads',
     'Worked 14/14 hitches on 737-800s and cut 5/16 plate',
+    'Tested 3000 psi lines and 12 kV feeders to 49 CFR 192',
+    'Hold NQF Level 5 and Class II tickets',
+    'Chased invoices at 30/60/90 days',
+    'I’m the stakeholder contact for app rollouts',
+    'CUSTOMER CARE',
     'Phlebotomist',
     'Senior Barista and Sous Chef',
     'Signed each Bill of Lading',

@@ -1,10 +1,11 @@
 import { PLACEHOLDER } from '../../honesty';
 import { skillsOf, type Resume } from '../../resume';
 import { tokenize } from '../../text';
+import { companiesIn } from './companies';
 import { ownNameFinder } from './own-names';
-import { otherNamesIn } from './other-names';
 import { privateShapesIn } from './shapes';
 import { merged, type PrivateKind, type PrivateSpan } from './spans';
+import { unknownWordsIn } from './unknown-words';
 
 /** What each placeholder stands for. It never leaves the device. */
 export type Placeholders = Record<string, string>;
@@ -45,7 +46,7 @@ const lookAlikesIn = (text: string): PrivateSpan[] =>
  */
 export function createMask(resume: Resume, hiddenWords: string[], keyTerms: string[] = []): Mask {
   const knownWords = knownWordsOf(resume, keyTerms);
-  const ownNamesIn = ownNameFinder(resume, hiddenWords, knownWords);
+  const ownNamesIn = ownNameFinder(resume, hiddenWords);
   const placeholders: Placeholders = {};
   const byText = new Map<string, string>();
   const counts = new Map<PrivateKind, number>();
@@ -66,7 +67,8 @@ export function createMask(resume: Resume, hiddenWords: string[], keyTerms: stri
       ...lookAlikesIn(text),
       ...ownNamesIn(text),
       ...privateShapesIn(text),
-      ...otherNamesIn(text, knownWords),
+      ...companiesIn(text),
+      ...unknownWordsIn(text, knownWords),
     ];
     let hidden = '';
     let from = 0;

@@ -66,16 +66,12 @@ function withRestOfName(span: PrivateSpan, text: string): PrivateSpan {
 }
 
 /** Builds a finder of the person's name, contact details, places and employers, and of the words they chose to hide. */
-export function ownNameFinder(
-  resume: Resume,
-  hiddenWords: string[],
-  knownWords: ReadonlySet<string>,
-): (text: string) => PrivateSpan[] {
+export function ownNameFinder(resume: Resume, hiddenWords: string[]): (text: string) => PrivateSpan[] {
   const aliases = aliasesIn(resume, hiddenWords);
   const byFirstKey = new Map<string | undefined, Alias[]>();
   for (const alias of aliases) addTo(byFirstKey, alias.keys[0], alias);
   const [kindOfClipping, kindOfCoinage] = [clippingFinder(aliases), coinageFinder(aliases)];
-  const kindOfAbbreviation = abbreviationFinder(namesIn(resume), knownWords);
+  const kindOfAbbreviation = abbreviationFinder(namesIn(resume));
 
   return (text) => {
     const tokens = nameTokens(text);
@@ -87,7 +83,7 @@ export function ownNameFinder(
       const kind =
         (opensSentence(tokens, at) ? undefined : kindOfClipping(token)) ??
         kindOfCoinage(token) ??
-        kindOfAbbreviation(token, read);
+        kindOfAbbreviation(token);
       return kind ? [spanOfName(kind, token)] : [];
     };
     return tokens.flatMap(spansFrom).map((span) => withRestOfName(span, text));

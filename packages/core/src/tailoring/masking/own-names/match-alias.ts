@@ -12,7 +12,7 @@ interface Occurrence {
   next: Token | undefined;
 }
 
-export interface Text {
+interface Text {
   tokens: Token[];
   terms: ReturnType<typeof termsByOffset>;
 }
@@ -51,6 +51,8 @@ function isWrittenAs({ kind, needs }: Alias, occurrence: Occurrence): boolean {
   if (needs === 'alone') return standsAlone(occurrence);
   if (kind === 'EMPLOYER' && isWorkplace(occurrence) && (needs === 'capital' || words.every(isContent)))
     return true;
+  // Software is named in lower case: "anchor-deploy".
+  if (kind === 'EMPLOYER' && needs === 'capital' && occurrence.next?.gap === '-') return true;
   return needs === 'capitals'
     ? named.every(isInCapitals)
     : named.every(isNotLowerCase) || isInHandle(occurrence);

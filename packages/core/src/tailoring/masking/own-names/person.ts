@@ -1,7 +1,5 @@
 import type { Resume } from '../../../resume';
-import { keyOf } from '../../../text';
-import { isCommon, isKnownTerm } from '../common-words';
-import { isJobTitle } from '../other-names';
+import { isCommon, isJobTitle, isKnownTerm } from '../common-words';
 import { aliasesOf, exactAlias, initialsAlias, nameTokens, wordsOfName, type Alias } from './alias';
 
 /** ", RN", ", Ph.D.", ", Jr". */
@@ -9,7 +7,6 @@ const LETTERS_AFTER_NAME = /,\s*(?:[A-Z][A-Za-z.-]{0,3}[A-Z.]|Jr|Sr|Esq)(?!\p{L}
 /** What follows the name on its line is read as a headline, or as a line under no heading: “Andy”, (Red), née Long. */
 const NAME_BESIDE =
   /(?:^[(["“'‘]{1,2}|\b(?:n[ée]e|formerly|aka) )((?:\p{Lu}\p{Ll}+|\p{Lu}{3,})(?: \p{Lu}\p{L}+)?)(?=[)\]"”'’,]|$)/gu;
-const SHORTEST_USER_NAME = 4;
 const SHORTEST_LOCAL_NUMBER = '555 0142'.length;
 
 export const personsName = ({ contact }: Resume): string => contact.fullName.replace(LETTERS_AFTER_NAME, '');
@@ -17,23 +14,6 @@ export const personsName = ({ contact }: Resume): string => contact.fullName.rep
 function initialsOf([first = '', ...later]: string[]): string[] {
   const initials = later.map((part) => part.charAt(0));
   return later.length ? [initials.join(''), ...initials].map((rest) => first.charAt(0) + rest) : [];
-}
-
-/** What offices make of a name: "gibanez", "ibanezg". */
-function userNamesOf([first = '', ...later]: string[]): string[] {
-  const initial = first.charAt(0);
-  return later
-    .flatMap((part) => [initial + part, part + initial, first + part.charAt(0), first + part, part + first])
-    .filter((userName) => userName.length >= SHORTEST_USER_NAME);
-}
-
-/** What friends make of it: "danny" and "dani" for Daniel. */
-function petNamesOf([first = '']: string[]): string[] {
-  const root = /^[^aeiou]*[aeiou]+[^aeiou]/.exec(first)?.[0];
-  if (!root) return [];
-  return [root, root + root.slice(-1)].flatMap((start) =>
-    ['y', 'ie', 'i', 'o'].map((ending) => start + ending),
-  );
 }
 
 /** A nickname or former name beside the name. A title or a license there, such as "(Registered Nurse)", is neither. */
@@ -51,9 +31,6 @@ export function personAliases(resume: Resume): Alias[] {
   return [
     ...[name, ...namesBesideName(resume)].flatMap((text) => aliasesOf({ kind: 'NAME', text })),
     ...initialsOf(parts).map((letters) => initialsAlias('NAME', letters)),
-    ...[...userNamesOf(parts), ...petNamesOf(parts)]
-      .filter((word) => !isCommon(word))
-      .map((word): Alias => ({ kind: 'NAME', keys: [keyOf(word)], needs: 'anyCase' })),
   ];
 }
 

@@ -9,6 +9,7 @@ import { followsStandard } from './standards';
 const DAY = String.raw`[0-3]?\d(?:st|nd|rd|th)?`;
 const YEAR = String.raw`(?:19[5-9]\d|20[0-3]\d)`;
 const LATEST_YEAR = 2039;
+const MONTHS_IN_YEAR = 12;
 const YEAR_OR_SHORT = String.raw`(?:${YEAR}|\d\d)`;
 const ENDS_NUMBER = String.raw`(?![\d%]|[.,]\d)`;
 const PART_OF_YEAR = 'FY|CY|AY|SY|[QH][1-4]|[1-4][QH]';
@@ -45,7 +46,12 @@ const isInReference = ({ before, text, after }: Match): boolean =>
   /\b(?:CVE|CWE|RHSA|EU|EC)[ )-]{1,2}(?:\d{4}[-/:])?$/.test(before) &&
   /^\d{4}[-/:]\d{3}|^\d{4}\b/.test(text + after);
 
-const isNotADate = (match: Match): boolean => isOtherNumber(match) || isInReference(match);
+/** "30/60/90". */
+const hasNoMonth = ({ text }: Match): boolean =>
+  /^\d\d\/\d\d\/\d\d$/.test(text) && text.split('/').every((part) => Number(part) > MONTHS_IN_YEAR);
+
+const isNotADate = (match: Match): boolean =>
+  isOtherNumber(match) || isInReference(match) || hasNoMonth(match);
 
 /** The ways of writing a date that reading a resume has no need of. */
 export const dateShapes = (): Shapes => ({

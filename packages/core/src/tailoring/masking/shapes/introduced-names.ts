@@ -6,15 +6,11 @@ const SEVERAL_HONORIFICS = 'Drs|Messrs|Profs';
 const INTRODUCES_PERSON = String.raw`[Kk]nown (?:(?:to|by|on|at|among) [a-z ]{1,20} )?as|[Gg]o(?:es)? by|[Ww]ent by|[Nn]icknamed?|n[ée]e|[Mm]aiden name|under the name|(?:stage|pen) name|call ?sign|(?:CB|radio|the|my) handle|call(?:s|ed)? me|knows? me as|a\.?k\.?a\.?|(?:credited|published|writing) as|Ask|Coach|Chef|Uncle|Auntie`;
 const INTRODUCES_EMPLOYER = String.raw`formerly(?: known as)?|previously|now part of|acquired by|bought by|merged with|rebranded as|renamed|trading as|d/?b/?a`;
 const INSTITUTIONS = `Hospital|Infirmary|Clinic|Hospice|University|College|Academy|Institute|Elementary|(?:High|Middle|Primary|Grammar) School|Bank|County|Township|Church|Hotel|Foundation|Holdings|Brothers|Bros|& Sons`;
-const NON_LATIN_LETTER = String.raw`(?![\0-\u036F\u1E00-\u1EFF\uFB00-\uFB06])[\p{L}\p{M}]`;
-const CHINESE_OR_KOREAN_LETTER = String.raw`[\u3400-\u9FFF\uAC00-\uD7AF]`;
 
 export const personShapes = (): Shapes => ({
   withHonorific: pattern`(?<=\b(?:${HONORIFICS})\.? )(?:${NAME}(?: ${NAME})?|\p{Lu}\b)`,
   severalWithHonorific: pattern`(?<=\b(?:${SEVERAL_HONORIFICS})\.? )${NAME}(?:(?:,|,? and| &) ${NAME}){0,4}`,
   introduced: pattern`(?<=\b(?:${INTRODUCES_PERSON}),? ["“‘']?)${NAMES}`,
-  // A lone Greek letter is a unit.
-  inOtherAlphabet: pattern`(?:${NON_LATIN_LETTER}){2,}|${CHINESE_OR_KOREAN_LETTER}`,
 });
 
 export const employerShapes = (): Shapes => ({
