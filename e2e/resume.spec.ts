@@ -22,6 +22,19 @@ test('the sample shows a score in one tap, and the score explains itself', async
   await user.sees('Keyword match, 35 points');
 });
 
+test('a double tap makes one resume', async ({ user, page }) => {
+  await user.pressesTwice('Try a sample');
+  await user.press('Rename, duplicate or delete');
+  await user.pressesTwice(/^Duplicate/);
+  await expect(user.heading(/\(copy\)$/)).toBeVisible();
+  await page.goto('/import/paste');
+  await user.type('Resume text', RESUME);
+  await user.pressesTwice('Continue');
+  await user.savesImport();
+  await page.goto('/');
+  await expect(user.button(/out of 100|Not scored yet/)).toHaveCount(3);
+});
+
 test('a paste that is too short or too long says so, and keeps the text', async ({ user }) => {
   await user.press(/^Paste/);
   for (const [text, message] of [

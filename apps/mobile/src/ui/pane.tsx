@@ -1,5 +1,5 @@
 import { createContext, use, useCallback, useRef, type ReactNode } from 'react';
-import { AccessibilityInfo, ScrollView, View, type ViewStyle } from 'react-native';
+import { AccessibilityInfo, Platform, ScrollView, View, type ViewStyle } from 'react-native';
 import { moveFocus } from './focus';
 import { COLUMN_WIDTH, space } from './tokens';
 
@@ -27,7 +27,12 @@ export function Pane({ children }: { children: ReactNode }) {
   return (
     <RevealContext value={reveal}>
       {/* Focusable, so that a page with no controls still scrolls by keyboard. */}
-      <ScrollView ref={scroller} tabIndex={0} keyboardShouldPersistTaps="handled">
+      <ScrollView
+        ref={scroller}
+        contentContainerStyle={aroundColumn}
+        tabIndex={0}
+        keyboardShouldPersistTaps="handled"
+      >
         <View ref={content} collapsable={false} style={columnStyle}>
           {children}
         </View>
@@ -35,6 +40,9 @@ export function Pane({ children }: { children: ReactNode }) {
     </RevealContext>
   );
 }
+
+// Inside a flex column, Chromium lays out all of a long page again at every keystroke. Inside a row it does not.
+const aroundColumn = Platform.select<ViewStyle>({ web: { flexDirection: 'row', justifyContent: 'center' } });
 
 export const columnStyle: ViewStyle = {
   width: '100%',

@@ -3,6 +3,9 @@ import type { Entry, Line, Resume, Section, SectionKind, SkillGroup } from './re
 /** The headline is quoted and matched like any line, under this id. */
 export const HEADLINE_ID = 'headline';
 
+/** Text as a line holds it: with no breaks, control characters or runs of spaces. */
+export const oneLine = (text: string): string => text.replace(/[\s\p{Cc}]+/gu, ' ').trim();
+
 export interface PlacedLine {
   line: Line;
   section: Section;

@@ -1,9 +1,9 @@
+import { oneLine } from '@honest-resume/core/resume';
 import * as z from 'zod';
 
 // The JSON Resume schema, loosened to how people write it, with the extra fields of our own export.
 
 const scalar = z.union([z.string(), z.number()]).nullish();
-const oneLine = (value: string): string => value.replace(/[\s\p{Cc}]+/gu, ' ').trim();
 const text = scalar.transform((value) => oneLine(String(value ?? '')));
 const paragraphs = scalar.transform((value) =>
   String(value ?? '')

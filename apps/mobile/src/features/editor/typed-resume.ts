@@ -1,4 +1,5 @@
-import { formatDate, mapLineLists, parseDate, type Entry, type Resume } from '@honest-resume/core/resume';
+import { formatDate, oneLine, parseDate, type Entry, type Resume } from '@honest-resume/core/resume';
+import { tidyLines } from '../resume/tidy-lines';
 import { keyOfField } from './field-keys';
 
 // While the editor is open, a resume's dates are text as typed, and it may hold blank items.
@@ -46,16 +47,13 @@ export const faultyDates = (typed: Resume): UnreadDates =>
       ),
   );
 
-const oneLine = (text: string) => text.replace(/\s+/g, ' ').trim();
 const isFilled = ({ id, bullets, ...fields }: Entry) =>
   bullets.length > 0 || Object.values(fields).some((value) => value?.trim());
 
 /** The resume to store: dates read, and blank items left out. */
 export function fromTyped(typed: Resume): Resume {
   const dated = mapDates(typed, (entry, field) => parseDate(entry[field] ?? '') ?? null);
-  const { contact, sections, ...rest } = mapLineLists(dated, (lines) =>
-    lines.map((line) => ({ ...line, text: oneLine(line.text) })).filter(({ text }) => text),
-  );
+  const { contact, sections, ...rest } = tidyLines(dated);
   return {
     ...rest,
     contact: { ...contact, email: contact.email.trim(), links: contact.links.map(oneLine).filter(Boolean) },

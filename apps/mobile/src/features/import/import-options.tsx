@@ -1,5 +1,4 @@
 import type { SourceDocument } from '@honest-resume/core/pages';
-import { useMutation } from '@tanstack/react-query';
 import { router, type Href } from 'expo-router';
 import { useState } from 'react';
 import { loadEngine } from '@/on-demand';
@@ -11,12 +10,16 @@ import { CameraIcon, ClipboardPasteIcon, FilePlusIcon, FileTextIcon, TargetIcon 
 import { Row, Stack } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Loading } from '@/ui/loading';
+import { useJob } from '@/ui/use-job';
 import { addPhotos } from '../photos/add-photos';
 import { ScanOffer, type Scan } from '../photos/scan-offer';
 import { SAMPLE_NAME, SAMPLE_RESUME } from '../sample/sample';
 import { BLANK_RESUME } from './blank-resume';
 import { pickResumeFile } from './pick-resume-file';
 import { useAddResume, type Imported } from './use-add-resume';
+
+/** Resolves to the screen that follows it, if one does. */
+type Step = () => Promise<Href | undefined>;
 
 /** `replace` where the options are a screen of their own, so that Back from the resume leads Home. */
 export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }) {
@@ -25,37 +28,39 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
   const [scan, setScan] = useState<Scan>();
   const go = (href: Href) => router[navigation](href);
 
-  async function review(imported: Imported) {
-    go(`/resume/${await addResume(imported)}/edit`);
-  }
+  const review = async (imported: Imported): Promise<Href> => `/resume/${await addResume(imported)}/edit`;
 
   async function importText(file: SourceFile, document: Exclude<SourceDocument, { kind: 'image' }>) {
     const parsed = (await loadEngine()).parseDocument(document);
     const rawText = 'text' in document ? document.text : undefined;
-    await review({ kind: document.kind, parsed, rawText, files: [file] });
+    return review({ kind: document.kind, parsed, rawText, files: [file] });
   }
 
-  async function importFile() {
+  const importFile: Step = async () => {
     const picked = await pickResumeFile();
-    if (!picked) return;
+    if (!picked) return undefined;
     const { file, document } = picked;
     if (document.kind === 'image') {
       await addPhotos(db, [file.bytes]);
-      go('/import/photo');
-    } else if (document.kind === 'pdf' && document.unreadablePages.length > 0) setScan({ ...document, file });
-    else await importText(file, document);
-  }
+      return '/import/photo';
+    }
+    if (document.kind !== 'pdf' || document.unreadablePages.length === 0) return importText(file, document);
+    setScan({ ...document, file });
+    return undefined;
+  };
 
-  async function openSample() {
+  const openSample: Step = async () => {
     const parsed = (await loadEngine()).parsePasted(SAMPLE_RESUME);
     const id = await addResume({ kind: 'paste', parsed, rawText: SAMPLE_RESUME, finishedAs: SAMPLE_NAME });
-    go(`/resume/${id}`);
-  }
+    return `/resume/${id}`;
+  };
 
-  const startBlank = () => review({ kind: 'blank', parsed: BLANK_RESUME });
+  const startBlank: Step = () => review({ kind: 'blank', parsed: BLANK_RESUME });
 
-  const work = useMutation({ mutationFn: (step: () => Promise<void>) => step() });
-  const { mutate: run, isPending, error } = work;
+  const { start, isPending, error } = useJob({
+    work: (step: Step) => step(),
+    onResult: (next) => next && go(next),
+  });
 
   return (
     <Stack gap="sm">
@@ -65,7 +70,7 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
         icon={FileTextIcon}
         title="PDF"
         detail="Or a Word, text or JSON Resume file"
-        onPress={() => run(importFile)}
+        onPress={() => start(importFile)}
       />
       <ListRow
         card
@@ -87,14 +92,14 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
           icon={TargetIcon}
           label="Try a sample"
           disabled={isPending}
-          onPress={() => run(openSample)}
+          onPress={() => start(openSample)}
         />
         <Button
           kind="quiet"
           icon={FilePlusIcon}
           label="Start blank"
           disabled={isPending}
-          onPress={() => run(startBlank)}
+          onPress={() => start(startBlank)}
         />
       </Row>
       {isPending && <Loading message="Reading on this device…" />}
@@ -104,7 +109,7 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
           onClose={() => setScan(undefined)}
           onSkip={() => {
             setScan(undefined);
-            run(() => importText(scan.file, { ...scan, kind: 'pdf' }));
+            start(() => importText(scan.file, { ...scan, kind: 'pdf' }));
           }}
           onCreated={(id) => {
             setScan(undefined);

@@ -1,5 +1,4 @@
 import { PASTE_LIMITS } from '@honest-resume/core/pages';
-import { useMutation } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useEffect } from 'react';
 import { loadEngine, preloadEngine } from '@/on-demand';
@@ -11,6 +10,7 @@ import { countOf } from '@/ui/format';
 import { LockIcon } from '@/ui/icons';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
+import { useJob } from '@/ui/use-job';
 import { useAddResume } from './use-add-resume';
 
 export function PasteScreen() {
@@ -19,20 +19,26 @@ export function PasteScreen() {
   const addResume = useAddResume();
   useEffect(preloadEngine, []);
 
-  const read = useMutation({
-    mutationFn: async () =>
-      addResume({ kind: 'paste', rawText: text, parsed: (await loadEngine()).parsePasted(text) }),
-    onSuccess(id) {
+  const read = useJob({
+    async work(rawText: string) {
+      const id = await addResume({
+        kind: 'paste',
+        rawText,
+        parsed: (await loadEngine()).parsePasted(rawText),
+      });
       void updateDraft(() => null);
-      router.replace(`/resume/${id}/edit`);
+      return id;
     },
+    onResult: (id) => router.replace(`/resume/${id}/edit`),
   });
 
   return (
     <Screen
       title="Paste your resume"
       parent="/"
-      footer={<Button kind="primary" label="Continue" busy={read.isPending} onPress={() => read.mutate()} />}
+      footer={
+        <Button kind="primary" label="Continue" busy={read.isPending} onPress={() => read.start(text)} />
+      }
     >
       <Field
         tall

@@ -1,7 +1,6 @@
-import { useMutation } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { newId } from '@/platform/new-id';
-import { insertCopy } from '@/storage/resumes';
+import { insertCopy, type SavedResume } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { ErrorNotice } from '@/ui/error-notice';
@@ -9,6 +8,7 @@ import { Field } from '@/ui/field';
 import { CopyIcon, TrashIcon } from '@/ui/icons';
 import { ListRow } from '@/ui/list-row';
 import { Sheet } from '@/ui/sheet';
+import { useJob } from '@/ui/use-job';
 import { defaultNameOf } from './resume-name';
 import { useDeleteResume } from './use-delete-resume';
 
@@ -20,11 +20,20 @@ interface ResumeMenuProps {
 export function ResumeMenu({ resume: { saved, update }, onClose }: ResumeMenuProps) {
   const { db } = useStorage();
   const remove = useDeleteResume(saved.id);
-  const duplicate = useMutation({
-    async mutationFn() {
+  const duplicate = useJob({
+    async work(original: SavedResume) {
       const id = newId();
       const now = Date.now();
-      await insertCopy(db, { ...saved, id, name: `${saved.name} (copy)`, createdAt: now, updatedAt: now });
+      await insertCopy(db, {
+        ...original,
+        id,
+        name: `${original.name} (copy)`,
+        createdAt: now,
+        updatedAt: now,
+      });
+      return id;
+    },
+    onResult(id) {
       onClose();
       router.replace(`/resume/${id}`);
     },
@@ -49,7 +58,7 @@ export function ResumeMenu({ resume: { saved, update }, onClose }: ResumeMenuPro
         title="Duplicate"
         detail="Make a version for another kind of job"
         disabled={duplicate.isPending}
-        onPress={() => duplicate.mutate()}
+        onPress={() => duplicate.start(saved)}
       />
       <ListRow
         destructive

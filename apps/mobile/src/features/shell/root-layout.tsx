@@ -3,7 +3,7 @@ import { MutationCache, QueryCache, QueryClient, QueryClientProvider } from '@ta
 import { useFonts } from 'expo-font';
 import { Stack } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
-import { useEffect, useState } from 'react';
+import { useDeferredValue, useEffect, useState } from 'react';
 import { View } from 'react-native';
 import { prepareForOffline } from '@/platform/offline';
 import { ColorsContext, useSystemColors } from '@/ui/theme';
@@ -25,6 +25,9 @@ const createQueryClient = () =>
     },
   });
 
+/** No toast shows at launch, so the first screen is drawn before them. */
+const LateToasts = () => useDeferredValue(true, false) && <Toasts />;
+
 export function RootLayout() {
   const [queryClient] = useState(createQueryClient);
   const colors = useSystemColors();
@@ -42,10 +45,10 @@ export function RootLayout() {
             )}
             <SaveFailure />
             <Monitoring />
+            <LateToasts />
           </StorageGate>
         </View>
         <StatusBar style="auto" />
-        <Toasts />
       </ColorsContext>
     </QueryClientProvider>
   );

@@ -3,7 +3,6 @@ import { useState, type ReactNode } from 'react';
 import { StorageContext } from '@/storage/storage-context';
 import { listKeyOf } from '@/storage/use-stored';
 import { ErrorNotice } from '@/ui/error-notice';
-import { Loading } from '@/ui/loading';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
 import { openStorage } from './open-storage';
@@ -34,7 +33,8 @@ export function StorageGate({ children }: { children: ReactNode }) {
       </Screen>
     );
   }
-  if (!waiting) return <Loading />;
+  // Opening takes a moment: a spinner would only flash, and hold Home up.
+  if (!waiting) return null;
   return (
     <Screen title="Open in another tab">
       <Text>
