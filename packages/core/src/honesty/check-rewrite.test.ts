@@ -107,6 +107,18 @@ describe('a rewrite that says more than its line', () => {
     role | Took messages for the attorney | Took messages as attorney
     scope | Read MRI reports | Read MRIs
     scope | Reviewed loan paperwork | Reviewed loans
+    scope | Approved staff refunds | Approved refunds
+    scope | Handled all office supply orders | Handled all orders
+    scope | Had no at-fault accidents | Had no accidents
+    scope | Wired a 48 unit apartment building | Wired 48 apartment buildings
+    scope | Cut latency by 30% in the staging cluster | Cut latency by 30%
+    scope | Filed audit reports | Filed audits
+    scope | Drew plans for 15 house extensions | Drew plans for 15 houses
+    scope | Counted linen for my floor every week | Counted linen for every floor each week
+    role | Worked in a crew of four | Ran a crew of four
+    role | Answered staff questions about payroll | Handled staff payroll
+    role | Made sure the crew wore harnesses | Wore harnesses
+    negation | Lifted residents who cant walk | Lifted residents who can walk
     wording | Saved 2 hours on one project | Saved 2 hours per project
     wording | Cleaned rooms | Cleaned every room
     wording | Cleaned rooms | Cleaned rooms efficiently`),
@@ -156,6 +168,16 @@ describe('a rewrite that says the same or less', () => {
     Made changes to the website | Updated the website
     Put up scaffolding | Erected scaffolding
     Was in charge of a $2M project | Managed a $2M project
+    Gave excellent customer service | Gave customer service
+    Showed zoo visitors the otters | Showed guests the otters
+    Cut waste by 10% in the first year | Cut waste by 10%
+    Checked stock on a weekly basis | Checked stock weekly
+    Cooked for about 80 guests | Cooked for approximately 80 guests
+    Closed the till with no shortages | Closed the till with zero shortages
+    Part of a team that signed 45 customers | Member of a team that signed 45 customers
+    Calibrated scales following the manual | Calibrated scales according to the manual
+    Took engines apart | Disassembled engines
+    Got the error rate down to 2% | Reduced the error rate to 2%
     Stocked 30 shelves | Stocked shelves
     Served up to 30 guests | Served guests
     Was responsible for approving refunds under $50 | Approved refunds under $50

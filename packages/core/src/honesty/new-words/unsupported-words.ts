@@ -7,7 +7,7 @@ import type { Comparison } from '../support';
 /** They join or round out what is there, and claim nothing of their own. */
 const HARMLESS =
   wordSet(`using include includes included involving involved related relevant regarding concerning
-  covering based along well plus together otherwise there here own needed necessary required appropriate applicable
+  covering based according along well plus together otherwise there here own needed necessary required appropriate applicable
   task duty work support assistance activity item matter need basis part use purpose way process thing type following given respective
   existing additional assigned incoming toward towards whenever once ensuing another same upon back down`);
 

@@ -1,3 +1,4 @@
+import { wordSet } from '../../text';
 import type { Span } from '../../vocabulary';
 import { isContent, type Word } from '../../vocabulary/wording';
 
@@ -29,8 +30,12 @@ export const objectOf = ({ clause, index }: Word, words: Word[]): Word[] =>
       word.clause === clause && word.index > index && !word.verb && !word.preposition && isContent(word),
   );
 
+const NOUNS_IN_LY = wordSet('supply family assembly reply anomaly rally tally ally fly july italy');
+
+export const isAdverb = ({ lower }: Word): boolean => lower.endsWith('ly') && !NOUNS_IN_LY.has(lower);
+
 /** Whether a noun ends its phrase, rather than describing the next one. */
 export function isHead(noun: Word, words: Word[]): boolean {
   const next = words[noun.index + 1];
-  return !next || !isContent(next) || !!next.verb || followsBreak(next) || next.lower.endsWith('ly');
+  return !next || !isContent(next) || !!next.verb || followsBreak(next) || isAdverb(next);
 }

@@ -1,5 +1,5 @@
 export type { Claim } from './claims';
 export * from './clauses';
 export { isPeriod } from './rates';
-export { readSentence, type Reading } from './read-sentence';
+export { isMeasuring, readSentence, type Reading } from './read-sentence';
 export * from './word-kinds';

@@ -16,3 +16,7 @@ export const readSentence = memoizeLines((text): Reading => {
   const rates = ratesIn(words);
   return { text, words, rates, claims: claimsIn({ text, words, rates }) };
 });
+
+/** Whether a word is part of a figure or a rate. */
+export const isMeasuring = (word: Word, { claims, rates }: Reading): boolean =>
+  [...claims, ...rates].some(({ words }) => words.includes(word));

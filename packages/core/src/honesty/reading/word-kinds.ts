@@ -1,4 +1,4 @@
-import { wordSet, type Token } from '../../text';
+import { wordSet } from '../../text';
 import { isListedRole } from '../../vocabulary';
 import { namesDoer, type Word } from '../../vocabulary/wording';
 
@@ -49,7 +49,8 @@ export const isPerson = (word: Word | undefined): boolean =>
   !!word && (isUntitledPerson(word) || isTitle(word));
 
 const isNegatingWord = keysOf(
-  'no not never non without nor neither none zero cannot except excluding rather instead',
+  `no not never non without nor neither none zero cannot except excluding rather instead
+  cant dont doesnt didnt couldnt wouldnt wasnt werent isnt arent`,
 );
 
 /** As in "accident-free". */

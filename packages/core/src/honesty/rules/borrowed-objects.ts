@@ -19,7 +19,8 @@ function dropsOwnObject({ sources }: Deed, { said, kept }: Comparison): boolean 
   // Whoever "managed the list for a hospital" or "cut the time to file" did it to the list or the time.
   const isStrong = sources.some((verb) => isAuthority(verb) || isChange(verb));
   const leadsUp = (noun: Word) => mayLeadUp(noun) && (!isStrong || isAny(said[noun.index + 1], 'of'));
-  return sources.flatMap((verb) => objectOf(verb, said)).every((noun) => !kept.has(noun) && !leadsUp(noun));
+  const heads = sources.flatMap((verb) => objectOf(verb, said)).filter((noun) => isHead(noun, said));
+  return heads.every((noun) => !kept.has(noun) && !leadsUp(noun));
 }
 
 /** Whether a noun of the rewrite has left the verb that its source had in the line. */
@@ -53,8 +54,10 @@ function isBorrowed(noun: Word, deed: Deed, comparison: Comparison): boolean {
 function borrowedObjectOf(verb: Word, comparison: Comparison): Word | undefined {
   const { said, written, sourcesOf, isInTerm } = comparison;
   const sources = sourcesOf(verb).filter((source) => source.verb);
-  if (!sources.every(({ main }) => main) || !sources.some((source) => objectOf(source, said).length))
-    return undefined;
+  const hadObject = sources.some((source) => objectOf(source, said).length > 0);
+  // "Worked in a crew" is not "ran a crew", though "talked to clients" is "consulted clients".
+  const takesCharge = verb.verb?.base === 'run' && sources.some((source) => source.verb?.base === 'work');
+  if (!sources.every(({ main }) => main) || !(hadObject || takesCharge)) return undefined;
   const isNewTerm = (word: Word) => !said.some(({ key }) => key === word.key) && isInTerm(word);
   const borrowed = objectOf(verb, written).find(
     (noun) => isHead(noun, written) && isBorrowed(noun, { verb, sources }, comparison) && !isNewTerm(noun),

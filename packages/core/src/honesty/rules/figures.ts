@@ -2,7 +2,7 @@ import type { Figure } from '../../resume';
 import { keyOf } from '../../text';
 import type { Word } from '../../vocabulary/wording';
 import { finding, quote } from '../findings';
-import { isSingular, type Claim } from '../reading';
+import { isNegator, isSingular, type Claim } from '../reading';
 import type { Comparison } from '../support';
 import type { Rule } from './rule';
 
@@ -119,6 +119,8 @@ export const checkFigures: Rule = (comparison) =>
     const differences = comparison.before.claims
       .filter((original) => isSameAmount(original, claim))
       .map((original) => difference(claim, original, comparison));
+    // "Zero errors" is a denial, and is checked as one.
+    if (isNegator(claim.first) && comparison.said.some(isNegator)) return [];
     if (differences.length ? differences.includes(undefined) : isKeptName(claim, comparison)) return [];
     const why = differences[0] ?? 'is not a figure in the original line';
     return [finding('figure', claim.figure, `${quote(comparison.after, claim.figure)} ${why}.`)];

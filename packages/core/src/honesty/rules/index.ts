@@ -2,6 +2,7 @@ import { checkBorrowedObjects } from './borrowed-objects';
 import { checkFigureHolders } from './figure-holders';
 import { checkFigures } from './figures';
 import { checkAims, checkLimits } from './limits';
+import { checkNarrowing } from './narrowing';
 import { checkNegation } from './negation';
 import { checkNewDeeds } from './new-deeds';
 import { checkOthersDeeds } from './others-deeds';
@@ -15,6 +16,7 @@ export const RULES: Rule[] = [
   checkFigures,
   checkNegation,
   checkLimits,
+  checkNarrowing,
   checkAims,
   checkNewDeeds,
   checkBorrowedObjects,

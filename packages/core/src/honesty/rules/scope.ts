@@ -1,8 +1,10 @@
 import { isPossessive } from '../../text';
 import { isContent, isDeterminer, type Word } from '../../vocabulary/wording';
 import {
+  isAdverb,
   isAny,
   isHead,
+  isMeasuring,
   isPeriod,
   isSetting,
   isSingular,
@@ -16,7 +18,7 @@ import { wordRule } from './rule';
 
 /** What "the" alone shows to be one: "the store" is, where "the customer" may stand for all. */
 const isUnitOfWork = keysOf(
-  'team department store site office location branch region school unit plant facility warehouse state country district clinic hospital restaurant shift',
+  'team floor ward department store site office location branch region school unit plant facility warehouse state country district clinic hospital restaurant shift',
 );
 
 const MOST_ADJECTIVES = 2;
@@ -39,36 +41,46 @@ const multiplies = (word: Word, { said, comesOnlyFrom }: Comparison): boolean =>
   ) &&
   /[^'’s]s$/.test(word.lower);
 
+/** "My floor" is not "every floor", whatever else the line says "every" of. */
+const spreads = (word: Word, { said, written, comesOnlyFrom }: Comparison): boolean =>
+  isAny(written[word.index - 1], 'each', 'every', 'all') &&
+  !isPeriod(word) &&
+  comesOnlyFrom(word, (source) => isJustOne(source, said) && !isAny(said[source.index - 1], 'a', 'an'));
+
 export const checkPlurals = wordRule(
   'scope',
-  multiplies,
-  (quoted) => `The original line has one, not several ${quoted}.`,
+  (word, comparison) => multiplies(word, comparison) || spreads(word, comparison),
+  (quoted) => `${quoted} is just one in the original line.`,
 );
 
 /** Nouns that add nothing to the one before: "the warehouse operations" are the warehouse. */
-const isAspect = keysOf(
-  'operation work activity member location site floor area unit building base account group staff team',
-);
-/** Papers about a thing are not the thing: reading MRI reports is not reading MRIs. */
-const isPaper = keysOf(
-  'report record paperwork file form log note invoice receipt result schedule calendar list manual summary budget',
-);
+const isAspect =
+  keysOf(`operation work activity member location site floor area unit building base account group staff team
+  duty task process procedure function service system software program platform tool application item product
+  level time rate number count entry basis purpose need setting environment department shift session down back`);
 /** Verbs that are only ever done on paper, so that "logged visit notes" is "logged visits". */
 const isClerical = verbsOf(
-  'log record document chart enter file track schedule code bill report type write draft update',
+  'log record document chart enter track schedule code bill report type write draft update',
 );
 
-/** "Managed store inventory" is not "managed the store". */
-function takesWhole(word: Word, { said, written, kept, comesOnlyFrom }: Comparison): boolean {
-  if (word.verb || word.preposition) return false;
+/** A word that only described another may not take its place: "managed store inventory", "read MRI reports". */
+function takesWhole(word: Word, { before, said, written, kept, comesOnlyFrom }: Comparison): boolean {
+  if (word.verb || !isContent(word) || isAdverb(word) || !isHead(word, written)) return false;
+  const verbs = verbsOver(word, written);
   const onlyDescribed = (source: Word) => {
-    if (isHead(source, said) || !(isSingular(source) || isPossessive(source))) return false;
+    if (
+      source.verb ||
+      source.stem !== word.stem ||
+      isHead(source, said) ||
+      !(isSingular(source) || isPossessive(source))
+    )
+      return false;
     const head = said.find((other) => other.index > source.index && isHead(other, said));
     if (!head || kept.has(head) || isAspect(head)) return false;
-    if (isSetting(source) || source.key === 'team' || isPossessive(source)) return true;
-    return head.index === source.index + 1 && isPaper(head) && !verbsOver(word, written).some(isClerical);
+    if (said.slice(source.index, head.index + 1).some((each) => isMeasuring(each, before))) return false;
+    return isSetting(source) || source.key === 'team' || isPossessive(source) || !verbs.some(isClerical);
   };
-  return isHead(word, written) && comesOnlyFrom(word, onlyDescribed) && verbsOver(word, written).length > 0;
+  return verbs.length > 0 && comesOnlyFrom(word, onlyDescribed);
 }
 
 export const checkWholes = wordRule(

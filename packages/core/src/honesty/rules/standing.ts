@@ -18,11 +18,11 @@ function takesTitle(word: Word, { said, written, sourcesOf }: Comparison): boole
   if (!isSingular(word) || isAny(said[0], 'promoted') || !isOwnTitle(word, written)) return false;
   // Initials after "as" are a title too: "as CFO".
   const namesTitle = (noun: Word) => isTitle(noun) || (word.preposition === 'as' && isAcronym(noun.text));
-  const titles = sourcesOf(word).filter(namesTitle);
+  const titles = sourcesOf(word);
   return (
     namesTitle(word) &&
     isHead(word, written) &&
-    titles.length > 0 &&
+    titles.every(namesTitle) &&
     !titles.some((title) => isOwnTitle(title, said))
   );
 }

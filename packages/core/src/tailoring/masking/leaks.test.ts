@@ -245,6 +245,7 @@ describe('what only looks private', () => {
     'Hold NQF Level 5 and Class II tickets',
     'Chased invoices at 30/60/90 days',
     'I’m the stakeholder contact for app rollouts',
+    'Ran contracts under FIDIC 1999',
     'CUSTOMER CARE',
     'Phlebotomist',
     'Senior Barista and Sous Chef',

@@ -11,6 +11,7 @@ import {
 import { wordUse } from '../../vocabulary';
 import { correctionOf, isOrdinaryWord, verbOf } from '../../vocabulary/wording';
 import { isCommon, isJobTitle, isKnownTerm } from './common-words';
+import { isStandard } from './shapes/standards';
 import { spanOfName, termsByOffset, type PrivateSpan } from './spans';
 
 /** First names and nicknames that a dictionary also lists. Every other name is told by not being in one. */
@@ -92,7 +93,8 @@ const opensDesignation = (at: number, { tokens }: Line): boolean =>
 
 function isOrdinaryWithCapitals(token: Token, at: number, line: Line): boolean {
   const { text, key } = token;
-  if (ROMAN_NUMERAL.test(text) || LIBRARY.test(text) || opensDesignation(at, line)) return true;
+  if (ROMAN_NUMERAL.test(text) || LIBRARY.test(text) || isStandard(text) || opensDesignation(at, line))
+    return true;
   // Initials can spell a word by chance.
   const isInitials = !line.isShouted && key.length <= LONGEST.acronym && !isFunctionWord(key);
   return (!isInitials && isCommon(text) && !isGivenName(token)) || isKnownTerm(text) || isJobTitle(key);

@@ -124,6 +124,10 @@ function useOf(words: Word[], word: Word, verb: Verb, lead: Verb | undefined): U
     : undefined;
 }
 
+/** The "about" of "for about 8 clients" is no preposition. */
+const roundsFigure = ({ key, index }: Word, words: Word[]): boolean =>
+  (key === 'about' || key === 'around') && /^\d/.test(words[index + 1]?.key ?? '');
+
 /** The words of a line with their parts. */
 export const wordsOf = memoizeLines((line): Word[] => {
   // Spreading a token into a larger object is many times slower than listing its fields.
@@ -159,7 +163,7 @@ export const wordsOf = memoizeLines((line): Word[] => {
     } else if (isContent(word) && !isOpener(word)) hasObject = true;
     word.clause = clause;
     word.preposition = preposition;
-    if (opensPhrase(word) && word.gap !== '-') preposition = word.key;
+    if (opensPhrase(word) && word.gap !== '-' && !roundsFigure(word, words)) preposition = word.key;
   }
   return words;
 });

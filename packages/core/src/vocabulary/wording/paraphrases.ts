@@ -39,7 +39,7 @@ function pairUp(said: PhraseHit<number>[], allowed: PhraseHit<number>[], isVerb:
 
 const isUnbroken = (words: Word[]) => words.every((word, at) => word.index === (words[0]?.index ?? 0) + at);
 const PARTICLE =
-  /^(up|out|down|off|back|over|together|ready|how|know|current|updated|informed|running|done)$/;
+  /^(up|out|down|off|back|over|together|apart|ready|how|know|current|updated|informed|running|done)$/;
 
 /** "Signed shoppers up" is "sign up", but "took notes on calls" is not "take on". */
 const isOneVerb = ({ words }: PhraseHit<number>) => isUnbroken(words) || PARTICLE.test(words[1]?.lower ?? '');

@@ -8,7 +8,7 @@ const NAMED_BY_NUMBER =
   fidic jct cdm rfc cve cwe rhsa rsa aisi sae ul mil gdpr coshh riddor loler puwer ada`);
 
 /** "As" and "Is" open sentences; "AS" and "IS" are standards bodies. */
-const isStandard = (name = ''): boolean =>
+export const isStandard = (name = ''): boolean =>
   NAMED_BY_NUMBER.has(name.toLowerCase()) && (name.length > 2 || name === name.toUpperCase());
 
 /** Whether a number follows, or opens with, the name of a law or a standard: "Act of 1964", "CVE-2019-0708". */
