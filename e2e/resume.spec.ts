@@ -153,12 +153,13 @@ test('a long resume is drawn whole, and the editor opens at its last role', asyn
   await expect(employer).toBeInViewport();
   await employer.fill('Harbor Depot');
   await user.press('Save');
+  await expect(user.button('Tailor to Posting')).toBeVisible();
   await page.reload();
   await expect(user.paper().getByRole('listitem').filter({ hasText: 'incoming stock' })).toHaveCount(120);
   await expect(user.paper()).toContainText('Harbor Depot');
 });
 
-test('a line that was emptied goes, however its note is closed', async ({ user, page }) => {
+test('a line that was emptied goes, however its note is closed', async ({ user }) => {
   await user.pastesResume();
   await user.paper().getByRole('button', { name: BULLETS.forecasts }).click();
   await user.type('Edit this line', ' ');
@@ -232,7 +233,10 @@ test('"No figure" sets a bullet aside, and it can be asked about again', async (
   await expect(user.field('The line, with your figure')).toHaveValue(line);
 });
 
-test('a resume can be renamed, duplicated, deleted and brought back', async ({ user, page }) => {
+test('a resume can be renamed, duplicated, deleted and brought back until the next launch', async ({
+  user,
+  page,
+}) => {
   await user.pastesResume();
   await user.press('Rename, duplicate or delete');
   await user.type('Name in your list', 'Retail <b>&</b>');
@@ -244,6 +248,14 @@ test('a resume can be renamed, duplicated, deleted and brought back', async ({ u
   await expect(cards).toHaveCount(1);
   await user.press('Undo');
   await expect(cards).toHaveCount(2);
+
+  await cards.first().click();
+  await user.press('Rename, duplicate or delete');
+  await user.press(/^Delete/);
+  await expect(user.button('Undo')).toBeVisible();
+  await page.reload();
+  await expect(cards).toHaveCount(1);
+  await expect(user.button('Undo')).toBeHidden();
 });
 
 test('a blank resume with no roles leads to adding one', async ({ user, page }) => {

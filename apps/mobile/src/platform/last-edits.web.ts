@@ -1,5 +1,5 @@
 import type { Autosave } from '@/storage/autosave';
-import { recordingDatabase, type Connection, type Statement } from '@/storage/database';
+import { recordingDatabase, type Connection, type SqlStatement } from '@/storage/database';
 
 // A browser stops the database's worker the moment its page goes, with the last keystrokes still on their way.
 // localStorage is written at once, so their statements wait there for the next launch.
@@ -7,8 +7,8 @@ const KEY = 'honest-resume.last-edits';
 
 export function rescueLastEdits(autosave: Autosave): void {
   addEventListener('pagehide', () => {
-    const statements: Statement[] = [];
-    const record = (statement: Statement) => {
+    const statements: SqlStatement[] = [];
+    const record = (statement: SqlStatement) => {
       statements.push(statement);
       localStorage.setItem(KEY, JSON.stringify(statements));
     };
@@ -20,7 +20,7 @@ export function rescueLastEdits(autosave: Autosave): void {
 
 /** Runs before any migration, on the tables that the statements were written for. */
 export async function replayLastEdits(connection: Connection): Promise<void> {
-  const statements: Statement[] = JSON.parse(localStorage.getItem(KEY) ?? '[]');
+  const statements: SqlStatement[] = JSON.parse(localStorage.getItem(KEY) ?? '[]');
   // What fails again had failed before, and was shown as not saved.
   for (const { sql, params } of statements) await connection.query(sql, params).catch(() => undefined);
   localStorage.removeItem(KEY);

@@ -1,6 +1,6 @@
 import { beforeEach, expect, it } from 'vitest';
 import { findAttempt, listApplications, readApplication, writeApplication } from './applications';
-import { recordingDatabase, type Database, type Statement } from './database';
+import { recordingDatabase, type Database, type SqlStatement } from './database';
 import { readResume, setDeleted, writeResume } from './resumes';
 import { addApplication, addResume, CONTENT, SAVED_AT } from './testing/sample-work';
 import { openTestDatabase } from './testing/test-database';
@@ -34,7 +34,7 @@ it('can be written later from its recorded statements, as after a page closes', 
   await addResume(reopened, 'a');
   await addApplication(reopened, 'a1', 'a', 1);
   const edits = { note: 'Call back', decisions: { c1: { accepted: false } } };
-  const statements: Statement[] = [];
+  const statements: SqlStatement[] = [];
   await writeApplication(
     recordingDatabase((each) => statements.push(each)),
     { ...(await read()), ...edits },

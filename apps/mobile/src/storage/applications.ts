@@ -5,7 +5,7 @@ import type { Database } from './database';
 import { applications, resumes } from './schema';
 
 export type Application = typeof applications.$inferSelect;
-export type Stage = Application['stage'];
+export type ApplicationStage = Application['stage'];
 /** An application whose request succeeded. */
 export type TailoredApplication = Application & { tailoring: Tailoring };
 export type ApplicationSummary = Awaited<ReturnType<typeof listApplications>>[number];

@@ -24,7 +24,7 @@ export class Autosave {
   /** Resolves true once all that was queued is on disk, or false if a write failed. */
   flush = (): Promise<boolean> => (this.running = this.running.then(() => this.writeAll()));
 
-  /** For Delete All Data and a restore, after which queued edits have nothing to belong to. */
+  /** For Delete All Data, after which queued edits have nothing to belong to. */
   async discard(): Promise<void> {
     this.unsaved.clear();
     await this.flush();

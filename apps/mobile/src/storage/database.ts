@@ -17,7 +17,7 @@ export interface MemoryConnection extends Connection {
   close(): Promise<void>;
 }
 
-export interface Statement {
+export interface SqlStatement {
   sql: string;
   params: unknown[];
   method: string;
@@ -66,12 +66,12 @@ export async function openDatabase(connection: Connection): Promise<Database> {
     last = result.catch(() => undefined);
     return result;
   }
-  async function run({ sql, params, method }: Statement) {
+  async function run({ sql, params, method }: SqlStatement) {
     const rows = await connection.query(sql, params);
     // For `get`, Drizzle wants the row itself, or undefined.
     return { rows: (method === 'get' ? rows[0] : rows) as unknown[] };
   }
-  async function runAll(statements: Statement[]) {
+  async function runAll(statements: SqlStatement[]) {
     const results = [];
     for (const statement of statements) results.push(await run(statement));
     return results;
@@ -85,8 +85,8 @@ export async function openDatabase(connection: Connection): Promise<Database> {
 }
 
 /** Stores nothing: it hands over each statement that it is given. */
-export function recordingDatabase(record: (statement: Statement) => void): Database {
-  function run(statement: Statement) {
+export function recordingDatabase(record: (statement: SqlStatement) => void): Database {
+  function run(statement: SqlStatement) {
     record(statement);
     return { rows: [] };
   }

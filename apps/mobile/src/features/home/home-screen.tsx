@@ -20,14 +20,14 @@ import { ImportOptions } from '../import/import-options';
 import { Specimen } from './specimen';
 import { Welcome } from './welcome';
 
-const SCREENFUL = 8;
+const CARDS_IN_A_SCREEN = 8;
 
 export function HomeScreen() {
   const { db } = useStorage();
   const [all, reload] = useStoredList('resumes', listResumes);
   const undoDelete = useMutation({ mutationFn: (id: string) => setDeleted(db, id, null), onSuccess: reload });
   const resumes = all.filter(({ deletedAt }) => !deletedAt);
-  const drawn = useGradually(resumes, SCREENFUL);
+  const drawn = useGradually(resumes, CARDS_IN_A_SCREEN);
   const deleted = all.filter(({ deletedAt }) => deletedAt);
   const wide = useIsWide();
 

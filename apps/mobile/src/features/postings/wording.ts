@@ -1,6 +1,6 @@
-import type { ApplicationSummary, Stage } from '@/storage/applications';
+import type { ApplicationSummary, ApplicationStage } from '@/storage/applications';
 
-export const STAGES: Record<Stage, string> = {
+export const STAGES: Record<ApplicationStage, string> = {
   saved: 'Saved',
   applied: 'Applied',
   interview: 'Interview',

@@ -3,7 +3,7 @@ import { useGradually } from '@/ui/use-gradually';
 import { onlyRows, rowIdsOf } from './rows';
 
 const ROWS_AT_A_TIME = 12;
-const SCREENFUL = 24;
+const ROWS_IN_A_SCREEN = 24;
 
 /** What cannot wait. */
 interface Urgent {
@@ -21,7 +21,7 @@ export function useDrawnSections(sections: Section[], { wantedId, inView }: Urge
   const ids = rowIdsOf(sections);
   const wantedAt = wantedId ? ids.indexOf(wantedId) : -1;
   // The rows below the wanted one give the pane room to scroll it into place.
-  const atOnce = wantedAt >= 0 || inView ? wantedAt + SCREENFUL : 0;
+  const atOnce = wantedAt >= 0 || inView ? wantedAt + ROWS_IN_A_SCREEN : 0;
   const drawn = useGradually(ids, ROWS_AT_A_TIME, atOnce);
   return drawn.length === ids.length ? sections : onlyRows(sections, new Set(drawn));
 }
