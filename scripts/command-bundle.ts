@@ -50,7 +50,10 @@ export function bundleForNode(entryPoints: Record<string, string>, folder: strin
 
 /** The command, with its fonts and the notices of all that it holds. */
 export async function bundleCommand(folder: string): Promise<void> {
-  const { metafile } = await bundleForNode({ 'honest-resume': 'apps/cli/src/main.ts' }, folder);
+  const { metafile } = await bundleForNode(
+    { 'honest-resume': 'apps/cli/src/main.ts', 'reader-thread': 'apps/cli/src/files/reader-thread.ts' },
+    folder,
+  );
   const fonts = Object.entries(FONT_FILES).map(([id, module]) => {
     const file = createRequire(import.meta.url).resolve(module);
     cpSync(file, join(folder, 'fonts', `${id}.ttf`));

@@ -1,7 +1,7 @@
 #!/usr/bin/env node
-import nodeModule from 'node:module';
 import { InputError } from '@honest-resume/core/errors';
 import { CommanderError } from 'commander';
+import { cacheCompiledCode } from './cache-compiled-code';
 import { EXIT } from './exit-codes';
 import { createProgram } from './program';
 import { tell } from './terminal/print';
@@ -18,9 +18,6 @@ function report(error: unknown): number {
   return EXIT.failed;
 }
 
-// From Node 22.8, the code that loads below is compiled once and not at every start.
-(nodeModule as { enableCompileCache?(): unknown }).enableCompileCache?.();
-
 // Node's own code for a crash is 1, which here means that something was made up.
 process.on('uncaughtException', (error) => process.exit(report(error)));
 // A reader such as `head` may stop listening early.
@@ -28,6 +25,7 @@ process.stdout.on('error', (error: NodeJS.ErrnoException) => {
   if (error.code !== 'EPIPE') throw error;
 });
 
+cacheCompiledCode();
 try {
   await createProgram().parseAsync();
 } catch (error) {

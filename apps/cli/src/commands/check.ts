@@ -1,6 +1,7 @@
 import { checkResume } from '@honest-resume/core/honesty';
 import { EXIT } from '../exit-codes';
-import { loadResume, requireOneStandardInput } from '../files/inputs';
+import { requireOneStandardInput } from '../files/inputs';
+import { loadResume } from '../files/resume-file';
 import { checkReport } from '../reports/check-report';
 import { print, printJson } from '../terminal/print';
 

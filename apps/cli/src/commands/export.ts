@@ -1,6 +1,6 @@
-import { loadResume } from '../files/inputs';
 import { openOutput } from '../files/output';
 import type { OutputOptions } from '../files/output';
+import { loadResume } from '../files/resume-file';
 
 export async function run(path: string, options: OutputOptions): Promise<void> {
   const output = await openOutput(options, [path]);

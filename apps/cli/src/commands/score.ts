@@ -1,6 +1,6 @@
-import { loadPosting, loadResume, requireOneStandardInput } from '../files/inputs';
-import { scoreReport } from '../reports/score-report';
-import { scoreAnswer, scoreToday, titleTarget } from '../scoring';
+import type { ParsedResume } from '@honest-resume/core/parsing';
+import { requireOneStandardInput } from '../files/inputs';
+import { openResume } from '../files/resume-file';
 import { print, printJson } from '../terminal/print';
 
 interface ScoreOptions {
@@ -11,9 +11,17 @@ interface ScoreOptions {
 
 export async function run(path: string, { posting, title, json }: ScoreOptions): Promise<void> {
   requireOneStandardInput(path, posting);
-  const parsed = await loadResume(path);
-  const target =
-    posting === undefined ? titleTarget(parsed.resume, title) : await loadPosting(posting, title);
+  const file = await openResume(path);
+  // Imported only now, so that they load while the file is read.
+  const [{ loadPosting }, { scoreReport }, { scoreAnswer, scoreToday, titleTarget }] = await Promise.all([
+    import('../files/posting-file'),
+    import('../reports/score-report'),
+    import('../scoring'),
+  ]);
+  const postingTarget = posting === undefined ? undefined : await loadPosting(posting, title);
+  const targetFor = ({ resume }: ParsedResume) => postingTarget ?? titleTarget(resume, title);
+  const parsed = await file.parse((practice) => scoreToday(practice, targetFor(practice)));
+  const target = targetFor(parsed);
   const score = scoreToday(parsed, target);
   if (json) printJson(scoreAnswer(score));
   else print(scoreReport(score, target));

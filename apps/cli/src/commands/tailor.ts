@@ -8,9 +8,11 @@ import { acceptAll, applyChanges, planTailoring, reviewReply } from '@honest-res
 import type { Change, Decisions } from '@honest-resume/core/tailoring';
 import { openModel, tailorLines } from '@honest-resume/server';
 import { EXIT } from '../exit-codes';
-import { loadPosting, loadResume, requireOneStandardInput, STANDARD_STREAM } from '../files/inputs';
+import { requireOneStandardInput, STANDARD_STREAM } from '../files/inputs';
 import { openOutput } from '../files/output';
 import type { OutputOptions } from '../files/output';
+import { loadPosting } from '../files/posting-file';
+import { openResume } from '../files/resume-file';
 import { changeCard, tailoringHeading, tailoringNotes, tailoringResult } from '../reports/tailoring-report';
 import { reviewChanges } from '../review';
 import { scoreToday } from '../scoring';
@@ -63,9 +65,10 @@ export async function run(path: string, options: TailorOptions): Promise<void> {
   if (asksEach) requireTerminal(inputs);
   const screen = out === STANDARD_STREAM ? process.stderr : process.stdout;
 
-  const original = await loadResume(path);
-  const { resume } = original;
+  const file = await openResume(path);
   const target = await loadPosting(posting, options.title);
+  const original = await file.parse();
+  const { resume } = original;
   // Nobody should review every change only to hear that the result cannot be printed.
   await output?.requirePrintable(resume);
 

@@ -1,0 +1,39 @@
+import type { ParsedResume } from '@honest-resume/core/parsing';
+import type { RecognitionProgress } from '@honest-resume/core/recognition';
+import { tell } from '../terminal/print';
+import { withProgress } from '../terminal/progress';
+import { blame, readBytes } from './inputs';
+import { startReading } from './start-reading';
+import type { FinishReading } from './start-reading';
+
+/** Takes a small made-up resume, on which to warm up the caller's next step while the real one is read. */
+type WarmUp = (practice: ParsedResume) => unknown;
+
+async function parse(
+  bytes: Uint8Array,
+  finishReading: FinishReading,
+  warmUp?: WarmUp,
+): Promise<ParsedResume> {
+  const { parseOrRecognize, warmUpParser } = await import('../read-resume');
+  const practice = warmUpParser();
+  warmUp?.(practice);
+
+  let activity = 'Reading the resume';
+  const onRecognizing = ({ page, pages, share }: RecognitionProgress) => {
+    activity = `Recognizing text, page ${page} of ${pages}: ${String(Math.round(100 * share)).padStart(2)}%`;
+  };
+  const parsing = finishReading().then((document) => parseOrRecognize(document, bytes, onRecognizing));
+  const parsed = await withProgress(() => activity, parsing);
+  if (parsed.layout.textInImages)
+    tell('This resume was read from a picture, which can turn 18 into 78. Check its figures and dates.');
+  return parsed;
+}
+
+/** Starts on the file, so that whatever the caller does before `parse` is done meanwhile. */
+export async function openResume(path: string) {
+  const bytes = await readBytes(path);
+  const finishReading = startReading(bytes);
+  return { parse: (warmUp?: WarmUp) => parse(bytes, finishReading, warmUp).catch(blame(path)) };
+}
+
+export const loadResume = async (path: string): Promise<ParsedResume> => (await openResume(path)).parse();
