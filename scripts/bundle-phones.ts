@@ -6,6 +6,8 @@ import { join } from 'node:path';
 import { expo } from './expo';
 import { filesIn } from './files';
 
+const PLATFORMS = ['ios', 'android'];
+
 /** Hermes keeps a text in UTF-16 if any of its letters needs that. */
 const holds = (file: Buffer, text: string) => file.includes(text) || file.includes(text, 'utf16le');
 
@@ -13,12 +15,11 @@ const folder = mkdtempSync(join(tmpdir(), 'honest-resume-bundles-'));
 // Hermes ships no compiler for Linux on Arm.
 const bytecode = process.platform === 'linux' && process.arch !== 'x64' ? ['--no-bytecode'] : [];
 try {
-  for (const platform of ['ios', 'android']) {
-    const output = join(folder, platform);
-    expo(['export', '--platform', platform, '--output-dir', output, ...bytecode]);
-    const code = filesIn(output).filter((path) => /\.(hbc|js)$/.test(path));
+  expo(['export', ...PLATFORMS.flatMap((name) => ['--platform', name]), '--output-dir', folder, ...bytecode]);
+  for (const platform of PLATFORMS) {
+    const code = join(folder, '_expo/static/js', platform);
     assert(
-      code.some((path) => holds(readFileSync(join(output, path)), 'SIL OPEN FONT LICENSE')),
+      filesIn(code).some((path) => holds(readFileSync(join(code, path)), 'SIL OPEN FONT LICENSE')),
       `The ${platform} bundle lacks the texts for its Licenses screen.`,
     );
     console.log(`The ${platform} bundle builds, and holds its licenses.`);
