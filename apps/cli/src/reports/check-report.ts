@@ -1,5 +1,5 @@
 import type { CheckedLine } from '@honest-resume/core/honesty';
-import { counted } from '@honest-resume/core/text';
+import { counted } from '@honest-resume/core/lists';
 import { section, styled } from '../terminal/print';
 import type { OutputLine } from '../terminal/print';
 

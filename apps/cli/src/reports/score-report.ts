@@ -1,7 +1,7 @@
+import { counted } from '@honest-resume/core/lists';
 import type { Target } from '@honest-resume/core/posting';
 import { PART_NAMES, PART_WEIGHTS, PARTS } from '@honest-resume/core/scoring';
 import type { Deduction, Part, Score, TermMatch } from '@honest-resume/core/scoring';
-import { counted } from '@honest-resume/core/text';
 import { section, styled } from '../terminal/print';
 import type { OutputLine } from '../terminal/print';
 

@@ -1,9 +1,9 @@
+import { counted } from '@honest-resume/core/lists';
 import type { Target } from '@honest-resume/core/posting';
 import { linesOf } from '@honest-resume/core/resume';
 import type { Resume } from '@honest-resume/core/resume';
 import { diffWords, withheldNote } from '@honest-resume/core/tailoring';
 import type { Change, Decisions, Tailoring } from '@honest-resume/core/tailoring';
-import { counted } from '@honest-resume/core/text';
 import { section, styled } from '../terminal/print';
 import type { OutputLine, Piece } from '../terminal/print';
 

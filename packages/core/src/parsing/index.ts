@@ -1,3 +1,4 @@
+export { groupByLine } from './layout/geometry';
 export { parsePages } from './parse-pages';
 export { parseDocument, parsePasted } from './parse-source';
 export * from './parsed-resume';

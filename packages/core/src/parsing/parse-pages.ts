@@ -1,3 +1,4 @@
+import { flatMap } from '../lists';
 import type { Pages } from '../pages';
 import { emptySection, hasContent, HEADLINE_ID, type LayoutFacts, type Section } from '../resume';
 import { takeDetails } from './contact/details';
@@ -6,7 +7,6 @@ import { readPreamble } from './contact/preamble';
 import { conventionsOf } from './conventions';
 import { readFlows } from './layout/flows';
 import type { Row } from './layout/rows';
-import { flatMap } from './lists';
 import { asOneParse } from './once-per-parse';
 import type { ParsedResume } from './parsed-resume';
 import { Recorder } from './recorder';

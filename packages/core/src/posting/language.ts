@@ -1,3 +1,4 @@
+import { sumOf } from '../lists';
 import { isFunctionWord, tokenize, wordSet } from '../text';
 
 /** The commonest short words of other languages that use the Latin alphabet. */
@@ -13,7 +14,7 @@ export function isEnglish(text: string): boolean {
   const words = tokenize(text).filter(({ key }) => !/^\d/.test(key));
   const count = (fits: (key: string) => boolean) => words.filter(({ key }) => fits(key)).length;
   const latinLetters = text.replace(/[^A-Za-z]/g, '').length;
-  const otherLetters = words.reduce((sum, { key }) => sum + key.replace(/[ -~]/g, '').length, 0);
+  const otherLetters = sumOf(words, ({ key }) => key.replace(/[ -~]/g, '').length);
   const foreign = count(foreignWords.has);
   return otherLetters <= latinLetters && (foreign < FEWEST_FOREIGN_WORDS || foreign < count(isFunctionWord));
 }

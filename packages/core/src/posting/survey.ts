@@ -1,3 +1,4 @@
+import { mean } from '../lists';
 import { isFunctionWord, tokenize, type Token } from '../text';
 import { broaderTerms, rarityOf, relatedTerms, wordUse, type Term } from '../vocabulary';
 import type { Candidate, Occurrence } from './candidates';
@@ -38,9 +39,6 @@ export interface Survey {
   broader: Set<Term>;
   related: Set<Term>;
 }
-
-export const mean = (values: number[]): number =>
-  values.reduce((sum, value) => sum + value, 0) / (values.length || 1);
 
 function tally(items: string[]): Map<string, number> {
   const counts = new Map<string, number>();

@@ -1,3 +1,4 @@
+import { mean } from '../lists';
 import {
   isActionNoun,
   isCapitalized,
@@ -11,7 +12,7 @@ import { rarityOf, relatedTerms, UNLISTED, wordUse, type Term } from '../vocabul
 import type { Occurrence } from './candidates';
 import { isNameShaped } from './noun-phrases';
 import type { Features } from './ranker';
-import { mean, type Survey } from './survey';
+import type { Survey } from './survey';
 import {
   benefitWords,
   credentialWords,

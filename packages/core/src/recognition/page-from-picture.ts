@@ -1,5 +1,5 @@
 import { ASCENT, type Page, type RecognizedPicture, type RecognizedWord, type TextRun } from '../pages';
-import { groupByLine } from '../parsing/layout/geometry';
+import { groupByLine } from '../parsing';
 import { medianOf } from './averages';
 import { mend } from './mend';
 import { medianBaselineOf, phrasesOf } from './phrases';

@@ -1,4 +1,4 @@
-import { maxBy, sum } from '../parsing/lists';
+import { maxBy, sumOf } from '../lists';
 import { fitLine, medianOf, type Sample } from './averages';
 import { sizeOf, type Phrase } from './phrases';
 import { lettersIn, type Word } from './words';
@@ -23,7 +23,7 @@ function slopeOf(phrase: Phrase): Sample[] {
     ({ run, rise }) => rise / run,
     ({ run }) => run,
   );
-  return [{ at: phrase[0].baseline, value, weight: sum(usable.map(({ run }) => run ** 2)) }];
+  return [{ at: phrase[0].baseline, value, weight: sumOf(usable, ({ run }) => run ** 2) }];
 }
 
 /** Seen from one side, the lines fan out: their slope changes steadily down the page. */

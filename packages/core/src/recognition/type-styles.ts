@@ -1,4 +1,4 @@
-import { maxBy, sum } from '../parsing/lists';
+import { maxBy, sumOf } from '../lists';
 import { medianOf } from './averages';
 import { sizeOf, type Phrase } from './phrases';
 import { lettersIn, lettersInAll, type Word } from './words';
@@ -15,7 +15,7 @@ export function typeSizes(phrases: Phrase[]): Map<Phrase, number> {
   while (rest.length > 0) {
     const near = (size: number) =>
       rest.filter((other) => Math.abs(other.size - size) <= SIZE_TOLERANCE * size);
-    const commonest = maxBy(rest, ({ size }) => sum(near(size).map(({ weight }) => weight)));
+    const commonest = maxBy(rest, ({ size }) => sumOf(near(size), ({ weight }) => weight));
     const middle = medianOf(
       near(commonest?.size ?? 0),
       ({ size }) => size,

@@ -1,5 +1,5 @@
+import { sum, sumOf } from '../lists';
 import type { RecognizedWord } from '../pages';
-import { sum } from '../parsing/lists';
 import { medianOf } from './averages';
 
 /** A word on a page that has been turned level. In pixels. */
@@ -30,7 +30,7 @@ const lineReach = (): Reach => ({ up: 0.85, down: 0.25 });
 
 export const lettersIn = ({ text }: { text: string }): number => text.replace(/[^\p{L}\p{N}]/gu, '').length;
 
-export const lettersInAll = (words: { text: string }[]): number => sum(words.map(lettersIn));
+export const lettersInAll = (words: { text: string }[]): number => sumOf(words, lettersIn);
 
 /** Some recognizers box the ink and others the line. The right guess gives neighbors the same size. */
 function reachOf(words: RecognizedWord[]): (text: string) => Reach {

@@ -1,4 +1,4 @@
-import { wordSet } from '../text/collections';
+import { wordSet } from '../text/word-sets';
 import type { SectionKind } from './resume';
 
 /** The nouns that name a section, by the kind of section they name. */

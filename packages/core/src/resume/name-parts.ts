@@ -1,5 +1,5 @@
 // The words that mark a company's name or an address, for those who read them and those who hide them.
-import { wordSet } from '../text/collections';
+import { wordSet } from '../text/word-sets';
 
 /** In lower case, without periods. */
 export const LEGAL_FORMS = wordSet(

@@ -1,4 +1,4 @@
-import { wordSet } from '../text/collections';
+import { wordSet } from '../text/word-sets';
 import { linesOf, mapLineLists } from './lines';
 import type { Line, Resume } from './resume';
 

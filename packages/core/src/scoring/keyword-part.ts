@@ -1,6 +1,6 @@
+import { counted } from '../lists';
 import type { KeyTerm, Target } from '../posting';
 import { HEADLINE_ID, type Entry, type Resume } from '../resume';
-import { counted } from '../text';
 import { nearestIn } from './nearest-place';
 import {
   atEntry,

@@ -1,5 +1,5 @@
+import { counted } from '../lists';
 import { isStandardHeading, rolesOf, STANDARD_HEADINGS, type LayoutFacts, type Resume } from '../resume';
-import { counted } from '../text';
 import { atEntry, pointsOf, type Loss, type PartResult, type Step } from './parts';
 
 const POINTS_PER_RISK = 4;

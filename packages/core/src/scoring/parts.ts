@@ -1,3 +1,4 @@
+import { sumOf } from '../lists';
 import type { Entry } from '../resume';
 import type { Deduction, NextStep, Part } from './score-types';
 
@@ -52,5 +53,4 @@ export function dealPoints<Item>(points: number, items: Item[]): { item: Item; p
   return items.slice(0, points).map((item, index) => ({ item, points: each + (index < spare ? 1 : 0) }));
 }
 
-export const pointsOf = (items: { points: number }[]): number =>
-  items.reduce((sum, { points }) => sum + points, 0);
+export const pointsOf = (items: { points: number }[]): number => sumOf(items, ({ points }) => points);

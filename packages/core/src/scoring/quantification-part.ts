@@ -1,5 +1,5 @@
+import { counted } from '../lists';
 import { isWorkSection, type Resume } from '../resume';
-import { counted } from '../text';
 import { figureLeadOf } from './figure-leads';
 import { atEntry, dealPoints, PART_WEIGHTS, shareOf, type PartResult } from './parts';
 import type { Place } from './score-types';

@@ -1,5 +1,5 @@
+import { counted } from '../lists';
 import { entriesOf, formatDate, rolesOf, type Resume } from '../resume';
-import { counted } from '../text';
 import { isCurrent, lastHeld, lastMonthOf, monthsBetween } from './latest-role';
 import { A_FACT, atEntry, PART_WEIGHTS, type PartResult } from './parts';
 

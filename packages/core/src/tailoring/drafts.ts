@@ -1,6 +1,7 @@
 import { screenRewrite } from '../honesty';
+import { addTo } from '../lists';
 import { isWorkSection, linesOf, sentencesOf, type Entry, type PlacedLine, type Resume } from '../resume';
-import { addTo, memoize, memoizeLines } from '../text';
+import { memoize, memoizeLines } from '../text';
 import { wordsOf, type VerbForm } from '../vocabulary/wording';
 import { keepsWordings } from './keywords/wording';
 import { mainTenseOf, type Edit } from './sentence-edits';

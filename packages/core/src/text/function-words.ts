@@ -1,4 +1,4 @@
-import { wordSet } from './collections';
+import { wordSet } from './word-sets';
 
 const prepositions =
   wordSet(`of in on at to for from by with without within into onto as per via about across after

@@ -1,5 +1,3 @@
-export { addTo, wordGroups, wordSet, type WordSet } from './collections';
-export { counted } from './counted';
 export { isFunctionWord, isPreposition } from './function-words';
 export { forgetting, lazy, memoize, memoizeLines, memoizeWords } from './memoize';
 export { findPhrases, phraseKey, wordKeysOf, type Found, type Phrase, type Stretch } from './phrases';
@@ -17,3 +15,4 @@ export {
   isPossessive,
   opensSentence,
 } from './word-shapes';
+export { wordGroups, wordSet, type WordSet } from './word-sets';

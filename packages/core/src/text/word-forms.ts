@@ -1,5 +1,5 @@
 import { stemmer } from 'stemmer';
-import { wordGroups, wordSet } from './collections';
+import { wordGroups, wordSet } from './word-sets';
 import {
   IRREGULAR_PLURALS,
   IRREGULAR_VERBS,

@@ -1,4 +1,5 @@
-import { addTo, lazy, type Stretch } from '../text';
+import { addTo } from '../lists';
+import { lazy, type Stretch } from '../text';
 import { describedBy } from './descriptions';
 import { findWordForms, namesAnAction, pliableWordsOf } from './other-forms';
 import { cuesOf, isGeneralVerb, showingOf, slotOf, widenedSlotOf, type Pattern, type Slot } from './patterns';

@@ -1,4 +1,5 @@
-import { addTo, isFunctionWord, lazy, stemOf, tokenize, type Token } from '../text';
+import { addTo } from '../lists';
+import { isFunctionWord, lazy, stemOf, tokenize, type Token } from '../text';
 import { pliableWordings } from './implied';
 import { findWordForms, pliableWordsOf } from './other-forms';
 import { slotOf } from './patterns';

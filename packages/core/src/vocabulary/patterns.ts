@@ -1,5 +1,5 @@
+import { addTo } from '../lists';
 import {
-  addTo,
   memoizeWords,
   isActionNoun,
   isFunctionWord,

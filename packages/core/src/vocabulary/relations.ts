@@ -1,4 +1,5 @@
-import { addTo, lazy } from '../text';
+import { addTo } from '../lists';
+import { lazy } from '../text';
 import { allTerms, perTerm, type Term } from './term';
 
 const termsByName = lazy(() => new Map(allTerms().map((term) => [term.name, term])));

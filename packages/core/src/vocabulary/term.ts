@@ -1,4 +1,5 @@
-import { addTo, lazy, memoizeWords, phraseKey, PrefixTree, wordKeysOf } from '../text';
+import { addTo } from '../lists';
+import { lazy, memoizeWords, phraseKey, PrefixTree, wordKeysOf } from '../text';
 import { FIELDS, type Field } from './fields';
 
 export type TermKind = 'skill' | 'tool' | 'method' | 'licence' | 'knowledge' | 'language';

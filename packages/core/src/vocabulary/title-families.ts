@@ -1,4 +1,5 @@
-import { addTo, keyOf, lazy } from '../text';
+import { addTo } from '../lists';
+import { keyOf, lazy } from '../text';
 import business from './titles/business.json';
 import care from './titles/care.json';
 import creative from './titles/creative.json';

@@ -1,3 +1,4 @@
+import { sumOf } from '@honest-resume/core/lists';
 import { PICTURE_LIMITS, type RecognizedPicture, type RecognizedWord } from '@honest-resume/core/pages';
 import type { Worker } from 'tesseract.js';
 import { drawGray, type Graphics, type Pose, type Size } from './canvas';
@@ -21,8 +22,8 @@ const overlap = (a: Bounds, b: Bounds): boolean => a.x0 < b.x1 && b.x0 < a.x1 &&
 
 /** By letter, so that specks count for little. */
 function confidenceOf(words: RecognizedWord[]): number {
-  const letters = words.reduce((total, { text }) => total + text.length, 0);
-  return words.reduce((total, { text, confidence }) => total + (confidence * text.length) / letters, 0);
+  const letters = sumOf(words, ({ text }) => text.length);
+  return sumOf(words, ({ text, confidence }) => (confidence * text.length) / letters);
 }
 
 async function readPosed(

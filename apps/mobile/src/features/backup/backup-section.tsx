@@ -1,4 +1,5 @@
 import { InputError } from '@honest-resume/core/errors';
+import { counted } from '@honest-resume/core/lists';
 import { useMutation, useQueryClient } from '@tanstack/react-query';
 import { Platform } from 'react-native';
 import { today } from '@/platform/clock';
@@ -9,7 +10,6 @@ import { LARGEST_BACKUP } from '@/storage/backup-file';
 import { useStorage } from '@/storage/storage-context';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
-import { countOf } from '@/ui/format';
 import { CheckIcon, DownloadIcon, Undo2Icon } from '@/ui/icons';
 import { Card, Row } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
@@ -25,7 +25,7 @@ const WHERE_WORK_LIVES = Platform.select({
 
 function describe({ resumes, applications }: Restored): string {
   if (!resumes && !applications) return 'Everything in this backup is already here.';
-  return `Restored ${countOf(resumes, 'resume')} and ${countOf(applications, 'application')}.`;
+  return `Restored ${counted(resumes, 'resume')} and ${counted(applications, 'application')}.`;
 }
 
 export function BackupSection() {

@@ -1,7 +1,7 @@
 import type { CheckedLine } from '@honest-resume/core/honesty';
+import { counted } from '@honest-resume/core/lists';
 import { memo } from 'react';
 import { View } from 'react-native';
-import { countOf } from '@/ui/format';
 import { Highlighted } from '@/ui/highlighted';
 import { ShieldCheckIcon } from '@/ui/icons';
 import { Card, Stack } from '@/ui/layout';
@@ -45,7 +45,7 @@ export function Findings({ lines }: { lines: CheckedLine[] }) {
             message="Every line of the rewrite says only what your resume says."
           />
         ) : (
-          <Heading>{countOf(doubtful.length, 'line')} to look at</Heading>
+          <Heading>{counted(doubtful.length, 'line')} to look at</Heading>
         )}
       </View>
       {drawn.map((line, index) => (

@@ -1,10 +1,10 @@
+import { counted } from '@honest-resume/core/lists';
 import { bulletsOf, entriesOf, rolesOf } from '@honest-resume/core/resume';
 import { router } from 'expo-router';
 import { use } from 'react';
 import type { SavedResume } from '@/storage/resumes';
 import type { ParseReview } from '@/storage/schema';
 import { Button } from '@/ui/button';
-import { countOf } from '@/ui/format';
 import { FileTextIcon } from '@/ui/icons';
 import { Notice } from '@/ui/notice';
 import { AttentionContext } from './editor-context';
@@ -17,14 +17,14 @@ export function ReviewIntro({ saved: { id, content }, review }: { saved: SavedRe
   }
   const roles = rolesOf(content).length;
   const projects = entriesOf(content, 'projects').length;
-  const entries = roles === 0 && projects > 0 ? countOf(projects, 'project') : countOf(roles, 'role');
+  const entries = roles === 0 && projects > 0 ? counted(projects, 'project') : counted(roles, 'role');
   const toCheck = fieldKeysOf(content).filter((key) => doubts.has(key)).length;
   return (
     <Notice
-      title={`We read ${entries} and ${countOf(bulletsOf(content).length, 'bullet')}`}
+      title={`We read ${entries} and ${counted(bulletsOf(content).length, 'bullet')}`}
       message={
         toCheck
-          ? `We marked ${countOf(toCheck, 'thing')} for you to check. Fix anything that is wrong, then save.`
+          ? `We marked ${counted(toCheck, 'thing')} for you to check. Fix anything that is wrong, then save.`
           : 'Fix anything that is wrong, then save to see your score.'
       }
     >

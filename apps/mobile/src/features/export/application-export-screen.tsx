@@ -1,8 +1,8 @@
+import { counted } from '@honest-resume/core/lists';
 import { useLocalSearchParams } from 'expo-router';
 import { useMemo } from 'react';
 import { useEngine } from '@/on-demand';
 import { useApplication } from '@/storage/use-application';
-import { countOf } from '@/ui/format';
 import { Notice } from '@/ui/notice';
 import { changesOf, finalResume } from '../review/review';
 import { ExportScreen } from './export-screen';
@@ -17,7 +17,7 @@ export function ApplicationExportScreen() {
   const accepted = changes.filter((change) => decisions[change.id]?.accepted).length;
   const undecided = changes.filter((change) => !decisions[change.id]).length;
   const leftOut = undecided
-    ? ` It leaves out ${countOf(undecided, 'change')} that you did not decide on.`
+    ? ` It leaves out ${counted(undecided, 'change')} that you did not decide on.`
     : '';
   return (
     <ExportScreen
@@ -27,7 +27,7 @@ export function ApplicationExportScreen() {
     >
       <Notice
         title={[title, company].filter(Boolean).join(', ')}
-        message={`This version has ${countOf(accepted, 'accepted change')}.${leftOut}`}
+        message={`This version has ${counted(accepted, 'accepted change')}.${leftOut}`}
       />
     </ExportScreen>
   );

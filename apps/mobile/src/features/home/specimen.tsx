@@ -1,3 +1,4 @@
+import { sumOf } from '@honest-resume/core/lists';
 import { Card, Row, Rule, Stack } from '@/ui/layout';
 import { Quote } from '@/ui/quote';
 import { ScoreRing } from '@/ui/score-ring';
@@ -17,7 +18,7 @@ const LOSSES = [
     quote: 'Trained new nurses on the night shift',
   },
 ];
-const LOST = LOSSES.reduce((sum, { points }) => sum + points, 0);
+const LOST = sumOf(LOSSES, ({ points }) => points);
 
 /** What a score looks like, for someone who has not yet brought a resume. */
 export function Specimen() {

@@ -1,3 +1,4 @@
+import { counted } from '@honest-resume/core/lists';
 import { PICTURE_LIMITS } from '@honest-resume/core/pages';
 import { useMutation } from '@tanstack/react-query';
 import { router } from 'expo-router';
@@ -12,7 +13,6 @@ import { useStoredList } from '@/storage/use-stored';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
 import { ErrorNotice } from '@/ui/error-notice';
-import { countOf } from '@/ui/format';
 import { CameraIcon, ImagesIcon } from '@/ui/icons';
 import { Stack } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
@@ -69,7 +69,7 @@ export function PhotoScreen() {
       <ErrorNotice error={recognition.error ?? add.error ?? edit.error} />
       <Button
         kind="primary"
-        label={photos.length > 0 ? `Read ${countOf(photos.length, 'page')}` : 'Read the resume'}
+        label={photos.length > 0 ? `Read ${counted(photos.length, 'page')}` : 'Read the resume'}
         disabled={photos.length === 0 || add.isPending}
         onPress={() => recognition.start({ source: { photos: photos.map(({ bytes }) => bytes) } })}
       />

@@ -1,3 +1,4 @@
+import { counted } from '@honest-resume/core/lists';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useDeferredValue, useMemo, useState } from 'react';
 import { FlatList } from 'react-native';
@@ -6,7 +7,6 @@ import { useStoredList } from '@/storage/use-stored';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
 import { Field } from '@/ui/field';
-import { countOf } from '@/ui/format';
 import { BriefcaseIcon } from '@/ui/icons';
 import { columnStyle } from '@/ui/pane';
 import { Screen } from '@/ui/screen';
@@ -27,7 +27,7 @@ export function PostingsScreen() {
   const settledQuery = useDeferredValue(query);
   const found = useMemo(() => search(settledQuery), [search, settledQuery]);
   const severalResumes = applications.some((row) => row.resumeId !== applications[0]?.resumeId);
-  const total = countOf(applications.length, 'application');
+  const total = counted(applications.length, 'application');
 
   const header = (
     <Field

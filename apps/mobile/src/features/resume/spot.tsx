@@ -1,3 +1,4 @@
+import { sumOf } from '@honest-resume/core/lists';
 import { createContext, memo, use, useEffect, useRef, type ReactNode } from 'react';
 import { View, type Role } from 'react-native';
 import { moveFocus } from '@/ui/focus';
@@ -47,7 +48,7 @@ export function Spot({ id, holds = [], role, children }: SpotProps) {
 
   const ids = [id, ...holds.map((held) => held.id)];
   const selected = ids.some((each) => each === selection.selectedId);
-  const lost = ids.reduce((sum, each) => sum + (selection.pointsLost.get(each) ?? 0), 0);
+  const lost = sumOf(ids, (each) => selection.pointsLost.get(each) ?? 0);
   return (
     <TappableSpot
       {...{ id, role, lost }}

@@ -1,8 +1,8 @@
+import { counted } from '@honest-resume/core/lists';
 import { linesOf } from '@honest-resume/core/resume';
 import { useMemo, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { Button } from '@/ui/button';
-import { countOf } from '@/ui/format';
 import { CheckCheckIcon, ShieldCheckIcon, Undo2Icon } from '@/ui/icons';
 import { Row, Stack } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
@@ -24,7 +24,7 @@ export function ChangeList({ review }: { review: ReviewHandle }) {
   return (
     <Stack>
       <Row wrap spread>
-        <Heading>{changes.length > 0 ? countOf(changes.length, 'change') : 'No changes'}</Heading>
+        <Heading>{changes.length > 0 ? counted(changes.length, 'change') : 'No changes'}</Heading>
         {!readOnly && <AcceptAll review={review} />}
       </Row>
       {changes.length === 0 && (
@@ -33,7 +33,7 @@ export function ChangeList({ review }: { review: ReviewHandle }) {
         </Text>
       )}
       {!readOnly && onlyQuestionsLeft && (
-        <Notice message={`${countOf(undecided.length, 'question')} below can be answered only by you.`} />
+        <Notice message={`${counted(undecided.length, 'question')} below can be answered only by you.`} />
       )}
       <Cards review={review} />
       {withheld > 0 && <Notice icon={ShieldCheckIcon} message={engine.withheldNote(withheld)} />}

@@ -1,7 +1,7 @@
+import { counted } from '@honest-resume/core/lists';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useDeferredValue, useState } from 'react';
 import { Button } from '@/ui/button';
-import { countOf } from '@/ui/format';
 import { DownloadIcon } from '@/ui/icons';
 import { Row, Stack } from '@/ui/layout';
 import { Screen } from '@/ui/screen';
@@ -106,7 +106,7 @@ function UndecidedSheet({ count, how, onConfirm, onClose }: UndecidedSheetProps)
     </>
   );
   return (
-    <Sheet title={`${countOf(count, 'change')} not decided`} onClose={onClose} footer={footer}>
+    <Sheet title={`${counted(count, 'change')} not decided`} onClose={onClose} footer={footer}>
       <Text>
         A line you have not decided stays as you wrote it.
         {how === 'save' && ` ${FINAL}`}

@@ -1,12 +1,12 @@
-import { countOf } from '@/ui/format';
+import { counted } from '@honest-resume/core/lists';
 import type { ReviewScores } from './review-scores';
 
 export const signed = (points: number): string =>
-  points === 0 ? 'No points' : `${points < 0 ? '−' : '+'}${countOf(Math.abs(points), 'point')}`;
+  points === 0 ? 'No points' : `${points < 0 ? '−' : '+'}${counted(Math.abs(points), 'point')}`;
 
 function changesNote(won: number, toWin: number): string {
   if (toWin <= 0) return `${signed(won)} from accepted changes`;
-  if (won === 0) return `Accepting the changes below wins ${countOf(toWin, 'point')}`;
+  if (won === 0) return `Accepting the changes below wins ${counted(toWin, 'point')}`;
   return `${signed(won)} from accepted changes, ${toWin} more to win`;
 }
 
@@ -17,6 +17,6 @@ export function scoreNotes(scores: ReviewScores, { readOnly }: { readOnly: boole
     changesNote(fromChanges, readOnly ? 0 : fromUndecided),
     fromAnswers !== 0 && `${signed(fromAnswers)} from your own answers`,
     fromCleanLayout > 0 &&
-      `Apart from tailoring, the export’s clean layout wins ${countOf(fromCleanLayout, 'point')} more.`,
+      `Apart from tailoring, the export’s clean layout wins ${counted(fromCleanLayout, 'point')} more.`,
   ].filter((note) => note !== false);
 }

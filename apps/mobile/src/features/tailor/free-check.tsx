@@ -1,3 +1,4 @@
+import { counted } from '@honest-resume/core/lists';
 import type { Target, TermEdits } from '@honest-resume/core/posting';
 import type { Score, TermMatch } from '@honest-resume/core/scoring';
 import { memo, useDeferredValue, useMemo, useState } from 'react';
@@ -5,7 +6,6 @@ import { useEngine } from '@/on-demand';
 import type { Snapshot } from '@/storage/schema';
 import { useSavedResume } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
-import { countOf } from '@/ui/format';
 import { Highlighted } from '@/ui/highlighted';
 import { PlusIcon, Undo2Icon } from '@/ui/icons';
 import { Card, Row, Stack } from '@/ui/layout';
@@ -33,7 +33,7 @@ function outlookOf({ total, matches }: Score, reachable: number): string {
       ? `Rewording alone can reach ${reachable}.`
       : 'Rewording is unlikely to raise this score, though it can still tighten and reorder your lines.';
   if (missing === 0) return reach;
-  return `${reach} It cannot add the ${countOf(missing, 'term')} that your resume does not show.`;
+  return `${reach} It cannot add the ${counted(missing, 'term')} that your resume does not show.`;
 }
 
 /** Planning the edits takes longer than scoring, so the score is drawn first. */
@@ -128,7 +128,7 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
       <Stack>
         <Text variant="small" tone="muted">
           {editCount > 0
-            ? `This score counts ${countOf(editCount, 'change')} that you made to the terms.`
+            ? `This score counts ${counted(editCount, 'change')} that you made to the terms.`
             : 'Tap a term to see where it stands, or to dismiss it.'}
         </Text>
         <TermChips matches={score.matches} onPress={setOpened} />

@@ -1,4 +1,5 @@
-import { addTo, isJoined, memoizeWords, stemOf } from '../../text';
+import { addTo } from '../../lists';
+import { isJoined, memoizeWords, stemOf } from '../../text';
 import { isContent, namesDoer, paraphrases, type Word } from '../../vocabulary/wording';
 import { keysOf } from '../reading';
 import type { Link, Linked, Support } from './links';

@@ -1,4 +1,4 @@
-import { addTo } from '../../text';
+import { addTo } from '../../lists';
 import { isContent, wordsOf } from '../../vocabulary/wording';
 
 const MOST_FOUND = 3;

@@ -1,8 +1,9 @@
+import { countOf, flatMap } from '../../lists';
 import { isFunctionWord, wordSet } from '../../text';
+import { when } from '../evidence';
 import type { Cell } from '../layout/cells';
 import { cellsIn, replaceCells, type Row } from '../layout/rows';
 import { bodySizeOf } from '../layout/typesetting';
-import { countOf, flatMap, when } from '../lists';
 import { headingKindOf, isHeadingText } from '../words/headings';
 import { opensInLowerCase } from '../words/letters';
 import { marksWork, namesWork, wordsOf } from '../words/names';

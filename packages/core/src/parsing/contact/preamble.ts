@@ -1,6 +1,6 @@
+import { flatMap } from '../../lists';
 import type { Conventions } from '../conventions';
 import type { Row } from '../layout/rows';
-import { flatMap } from '../lists';
 import { paragraphsOf, type Paragraph } from '../sections/paragraphs';
 import { capitalizedShare } from '../words/letters';
 import { isLikelyTitle } from '../words/names';

@@ -1,6 +1,6 @@
+import { flatMap } from '../../lists';
 import type { Cell } from '../layout/cells';
 import { replaceCells, type Row } from '../layout/rows';
-import { flatMap } from '../lists';
 import { findEmail, findLink } from '../words/reach';
 
 const CELLS_SEARCHED = 4;

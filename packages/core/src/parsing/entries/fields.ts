@@ -1,5 +1,6 @@
+import { sum } from '../../lists';
+import { when } from '../evidence';
 import { lookAlike } from '../layout/cells';
-import { sum, when } from '../lists';
 import { capitalizedShare } from '../words/letters';
 import { hasPlaceholder } from '../words/names';
 import { pieceWith, type Head, type Piece } from './pieces';

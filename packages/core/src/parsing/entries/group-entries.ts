@@ -1,5 +1,6 @@
+import { countOf, maxBy } from '../../lists';
+import { when } from '../evidence';
 import { lookAlike } from '../layout/cells';
-import { countOf, maxBy, when } from '../lists';
 import { shareOf } from '../words/dates';
 import { hasPlaceholder, LIKELY_ORGANIZATION } from '../words/names';
 import { splitPlace } from '../words/places';

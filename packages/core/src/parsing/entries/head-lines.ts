@@ -1,6 +1,7 @@
+import { commonest, countOf, flatMap } from '../../lists';
 import { mayHoldDate, type Period } from '../../resume';
+import { when } from '../evidence';
 import { styleOf } from '../layout/cells';
-import { commonest, countOf, flatMap, when } from '../lists';
 import type { Paragraph } from '../sections/paragraphs';
 import { shareOf } from '../words/dates';
 import { capitalizedShare, opensInLowerCase } from '../words/letters';

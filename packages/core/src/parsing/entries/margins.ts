@@ -1,8 +1,8 @@
+import { countOf } from '../../lists';
 import { lookAlike, type Cell } from '../layout/cells';
 import { leftEdgeOf } from '../layout/geometry';
 import { crosses, likelyGutters } from '../layout/gutters';
 import { cellsIn, firstCellOf, lastCellOf, rowOf, type Row } from '../layout/rows';
-import { countOf } from '../lists';
 import { LONGEST_DATE } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
 import { belongsTo, holdsDate, pile } from './margin-stack';

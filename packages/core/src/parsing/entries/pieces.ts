@@ -1,8 +1,8 @@
+import { flatMap } from '../../lists';
 import { findPeriods, type Period } from '../../resume';
 import type { Conventions } from '../conventions';
 import type { Cell } from '../layout/cells';
 import { SEPARATOR_GLYPHS } from '../layout/marks';
-import { flatMap } from '../lists';
 import type { Paragraph } from '../sections/paragraphs';
 import { hasWords } from '../words/letters';
 import { hasPlaceholder, PLACEHOLDER } from '../words/names';

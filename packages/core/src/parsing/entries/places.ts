@@ -1,5 +1,5 @@
 // Towns that no list holds are told by where they stand in a head.
-import { flatMap } from '../lists';
+import { flatMap } from '../../lists';
 import { isLegalForm, namesWork } from '../words/names';
 import { isCountryOrCity, isKnownPlace, isTownShaped } from '../words/places';
 import { DASH, hasDash, trimPiece } from './head-text';

@@ -1,6 +1,6 @@
+import { flatMap } from '../../lists';
 import { lostItsMonth, type Entry, type ResumeDate, type Section } from '../../resume';
 import type { Cell } from '../layout/cells';
-import { flatMap } from '../lists';
 import type { Recorder } from '../recorder';
 import { linesFrom } from '../sections/lines';
 import type { Paragraph } from '../sections/paragraphs';

@@ -1,4 +1,4 @@
-import { countOf, flatMap } from '../lists';
+import { countOf, flatMap } from '../../lists';
 import { hasDash, trimPiece } from './head-text';
 import type { Head, Piece } from './pieces';
 import type { Reader } from './reader';

@@ -1,5 +1,6 @@
+import { flatMap, maxBy } from '../../lists';
+import { when } from '../evidence';
 import { lookAlike } from '../layout/cells';
-import { flatMap, maxBy, when } from '../lists';
 import { periodsOf } from '../words/dates';
 import { CERTAIN, hasPlaceholder, PLACEHOLDER } from '../words/names';
 import { isPlace } from '../words/places';

@@ -1,4 +1,5 @@
-import { maxBy, when } from '../lists';
+import { maxBy } from '../../lists';
+import { when } from '../evidence';
 import { nameWordOf } from '../words/name-words';
 import { isLegalForm } from '../words/names';
 import { DASH, hasDash, trimPiece } from './head-text';

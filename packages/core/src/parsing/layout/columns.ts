@@ -1,5 +1,6 @@
+import { countOf, sumOf } from '../../lists';
 import { lazy } from '../../text';
-import { countOf, when } from '../lists';
+import { when } from '../evidence';
 import { hasDate, isMostlyDate } from '../words/dates';
 import { isHeadingText, respaceHeading } from '../words/headings';
 import { isCapitals } from '../words/letters';
@@ -26,8 +27,7 @@ const ENOUGH_EVIDENCE = 2;
 const PLAINEST_HEADING =
   /^(?:(?:Work|Professional|Technical) )?(?:Experience|Education|Skills|Summary|Contact|Profiles?|Projects|Languages|Certifications)$/;
 
-export const textLengthOf = (cells: Cell[]): number =>
-  cells.reduce((total, { text }) => total + text.length, 0);
+export const textLengthOf = (cells: Cell[]): number => sumOf(cells, ({ text }) => text.length);
 const isDate = ({ text }: Cell): boolean => isMostlyDate(text);
 const isContact = ({ text }: Cell): boolean => text.length < 50 && /\S@\S+\.|\d{3}\W{1,2}\d{4}/.test(text);
 

@@ -1,6 +1,6 @@
+import { flatMap } from '../../lists';
 import type { Page, Pages } from '../../pages';
 import { sectionKindOf } from '../../resume';
-import { flatMap } from '../lists';
 import { cellsOf, type Cell } from './cells';
 import { findColumns, GUTTER_DRIFT, textLengthOf, type Band } from './columns';
 import { withoutFurniture } from './furniture';

@@ -1,5 +1,5 @@
 // Furniture is what a page carries apart from its text: page numbers, running heads and feet, stamps.
-import { maxBy } from '../lists';
+import { maxBy } from '../../lists';
 import type { Cell } from './cells';
 import { middleOf } from './geometry';
 

@@ -1,5 +1,5 @@
 // The geometry of clear strips down a page. Whether one parts two columns is judged in `columns.ts`.
-import { countOf } from '../lists';
+import { countOf } from '../../lists';
 import type { Cell } from './cells';
 
 /** The cells from `from` up to, but not including, `to`, none of which crosses the gutter. */

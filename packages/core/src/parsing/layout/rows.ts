@@ -1,4 +1,4 @@
-import { flatMap } from '../lists';
+import { flatMap } from '../../lists';
 import { revised, type Cell } from './cells';
 import { baselineOf, groupByLine } from './geometry';
 

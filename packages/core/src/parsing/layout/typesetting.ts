@@ -1,4 +1,4 @@
-import { commonest } from '../lists';
+import { commonest } from '../../lists';
 import { styleOf, type Cell } from './cells';
 
 /** How a resume sets its running text. */

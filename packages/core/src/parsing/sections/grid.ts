@@ -1,7 +1,7 @@
+import { flatMap } from '../../lists';
 import { withoutColon } from '../entries/labels';
 import { lookAlike, revised, type Cell } from '../layout/cells';
 import { firstCellOf, rowOf, type Row } from '../layout/rows';
-import { flatMap } from '../lists';
 
 /** "Languages:" before its list. */
 export const GROUP_LABEL = /^([^:,;.]{2,45}?) ?:(?: +|$)/;

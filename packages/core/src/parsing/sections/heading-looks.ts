@@ -1,9 +1,9 @@
 // Which rows could be headings, and how the familiar ones among them are set.
+import { countOf, maxBy } from '../../lists';
 import { informalKindOf, type SectionKind } from '../../resume';
 import { styleOf } from '../layout/cells';
 import { firstCellOf, type Row } from '../layout/rows';
 import type { Typesetting } from '../layout/typesetting';
-import { countOf, maxBy } from '../lists';
 import { headingKindOf, respaceHeading } from '../words/headings';
 import { countWords, isCapitals } from '../words/letters';
 

@@ -1,5 +1,5 @@
+import { flatMap } from '../../lists';
 import type { Row } from '../layout/rows';
-import { flatMap } from '../lists';
 import { hasRange } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
 import { degreeEvidence, isLikelyTitle, isTitle, schoolEvidence } from '../words/names';

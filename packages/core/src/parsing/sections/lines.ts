@@ -1,5 +1,5 @@
+import { countOf } from '../../lists';
 import { sentencesOf, type Line } from '../../resume';
-import { countOf } from '../lists';
 import type { Recorder } from '../recorder';
 import type { Paragraph } from './paragraphs';
 import { isAtMargin } from './wrapping';

@@ -1,3 +1,4 @@
+import { countOf } from '../../lists';
 import { emptySection, type Section, type SectionKind } from '../../resume';
 import type { Conventions } from '../conventions';
 import { joinLabel } from '../entries/labels';
@@ -7,7 +8,6 @@ import { readerFor } from '../entries/reader';
 import { joinWrappedDates } from '../entries/wrapped-dates';
 import { leftEdgeOf } from '../layout/geometry';
 import type { Row } from '../layout/rows';
-import { countOf } from '../lists';
 import type { Recorder } from '../recorder';
 import { periodsOf, shareOf } from '../words/dates';
 import { unstack } from './grid';

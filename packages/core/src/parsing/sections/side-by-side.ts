@@ -1,7 +1,7 @@
+import { countOf, flatMap } from '../../lists';
 import { lookAlike, type Cell } from '../layout/cells';
 import { crosses, likelyGutters } from '../layout/gutters';
 import { cellsIn, rowsOf } from '../layout/rows';
-import { countOf, flatMap } from '../lists';
 import { isMostlyDate } from '../words/dates';
 import { capitalizedShare, startsLow } from '../words/letters';
 import type { SectionRows } from './split-sections';

@@ -1,8 +1,8 @@
+import { countOf, maxBy } from '../../lists';
 import { mayHoldDate } from '../../resume';
 import { isFieldLabel, LIST_LABEL } from '../entries/labels';
 import { revised, type Cell } from '../layout/cells';
 import { rowOf, rowsOf, type Row } from '../layout/rows';
-import { countOf, maxBy } from '../lists';
 import type { SectionRows } from './split-sections';
 
 const MOST_COLUMNS = 8;

@@ -1,8 +1,8 @@
 // How a section's text wraps, as its own rows show.
+import { commonest, countOf } from '../../lists';
 import { lazy } from '../../text';
 import { leftEdgeOf } from '../layout/geometry';
 import type { Row } from '../layout/rows';
-import { commonest, countOf } from '../lists';
 import { periodsOf, shareOf } from '../words/dates';
 import { capitalizedShare, startsLow } from '../words/letters';
 import { opensWithVerb } from '../words/verbs';

@@ -1,5 +1,6 @@
+import { addTo } from '../../lists';
 import { REGION_CODES } from '../../resume';
-import { addTo, lazy } from '../../text';
+import { lazy } from '../../text';
 
 type PlaceKind = 'state' | 'country' | 'city';
 

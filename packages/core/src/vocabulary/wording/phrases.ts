@@ -1,4 +1,5 @@
-import { addTo, tokenize } from '../../text';
+import { addTo } from '../../lists';
+import { tokenize } from '../../text';
 import type { Word } from './grammar';
 
 export interface PhraseHit<Value> {

@@ -1,3 +1,4 @@
+import { sum, sumOf } from '@honest-resume/core/lists';
 import { pointsOf } from './formats';
 import { childAt, findAll, valueAt, type XmlElement } from './xml';
 
@@ -15,7 +16,6 @@ interface TableCell {
 /** Word itself allows 63. */
 const MOST_COLUMNS = 64;
 
-const totalOf = (widths: number[]): number => widths.reduce((total, width) => total + width, 0);
 const spanOf = (cell: XmlElement): number => Number(valueAt(cell, 'tcPr', 'gridSpan')) || 1;
 
 const isMerged = (cell: XmlElement): boolean =>
@@ -25,10 +25,10 @@ const isMerged = (cell: XmlElement): boolean =>
 function cellsOf(row: XmlElement, grid: number[]): TableCell[] {
   const cells = findAll(row, 'tc');
   let next = Number(valueAt(row, 'trPr', 'gridBefore')) || 0;
-  const columns = next + totalOf(cells.map(spanOf));
+  const columns = next + sumOf(cells, spanOf);
   const widths =
     grid.length >= columns ? grid : Array.from({ length: Math.min(columns, MOST_COLUMNS) }, () => 1);
-  const edgeAt = (column: number) => totalOf(widths.slice(0, column)) / totalOf(widths);
+  const edgeAt = (column: number) => sum(widths.slice(0, column)) / sum(widths);
   return cells.map((content) => {
     const column = next;
     next += spanOf(content);

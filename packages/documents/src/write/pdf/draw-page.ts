@@ -13,6 +13,7 @@ import {
   setFontAndSize,
 } from '@cantoo/pdf-lib';
 import type { PDFPage, PDFRef } from '@cantoo/pdf-lib';
+import { addTo } from '@honest-resume/core/lists';
 import { GLYPH_UNITS, type Glyphs } from './embed-glyphs';
 import type { PageLayout, PlacedText } from './page-layout';
 
@@ -69,7 +70,7 @@ function drawRun(page: PDFPage, run: PlacedText, glyphs: Glyphs): void {
 
 function byBaseline(runs: PlacedText[]): PlacedText[][] {
   const lines = new Map<number, PlacedText[]>();
-  for (const run of runs) lines.set(run.y, [...(lines.get(run.y) ?? []), run]);
+  for (const run of runs) addTo(lines, run.y, run);
   return [...lines.values()];
 }
 

@@ -1,3 +1,4 @@
+import { sumOf } from '@honest-resume/core/lists';
 import type { Span } from '../outline';
 import type { TextStyle } from '../typography';
 import type { FontShelf } from './font-shelf';
@@ -30,7 +31,7 @@ export function measure(spans: StyledSpan[], shelf: FontShelf): Letter[] {
   });
 }
 
-export const widthOf = (letters: Letter[]): number => letters.reduce((sum, { advance }) => sum + advance, 0);
+export const widthOf = (letters: Letter[]): number => sumOf(letters, ({ advance }) => advance);
 
 /** Sets letters from `x` along a baseline at `y`, with one run for each change of span or typeface. */
 export function place(letters: Letter[], x: number, y: number): PlacedText[] {

@@ -1,3 +1,4 @@
+import { sumOf } from '@honest-resume/core/lists';
 import type { Row } from './rows';
 
 export interface FilledPage {
@@ -5,7 +6,7 @@ export interface FilledPage {
   used: number;
 }
 
-const heightOf = (rows: Row[]): number => rows.reduce((sum, row) => sum + row.spaceBefore + row.height, 0);
+const heightOf = (rows: Row[]): number => sumOf(rows, (row) => row.spaceBefore + row.height);
 
 /** Rows that belong on one page. A stretch that no page could hold flows row by row. */
 function keptTogether(rows: Row[], pageHeight: number): Row[][] {

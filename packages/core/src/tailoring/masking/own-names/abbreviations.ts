@@ -1,4 +1,5 @@
-import { addTo, isFunctionWord, type Token } from '../../../text';
+import { addTo } from '../../../lists';
+import { isFunctionWord, type Token } from '../../../text';
 import { isOrdinaryWord } from '../../../vocabulary/wording';
 import type { PrivateKind } from '../spans';
 import { wordsOfName, type Name } from './alias';

@@ -1,5 +1,6 @@
+import { addTo } from '../../../lists';
 import type { Resume } from '../../../resume';
-import { addTo, opensSentence, type Token } from '../../../text';
+import { opensSentence, type Token } from '../../../text';
 import { spanOfName, termsByOffset, type PrivateSpan } from '../spans';
 import { abbreviationFinder, type PlacedName } from './abbreviations';
 import { aliasesOf, exactAlias, nameTokens, type Alias } from './alias';

@@ -1,7 +1,9 @@
 export const sum = (values: number[]): number => values.reduce((total, value) => total + value, 0);
 
-/** One term of a sum of evidence. */
-export const when = (sign: unknown, weight: number): number => (sign ? weight : 0);
+export const sumOf = <T>(items: readonly T[], valueOf: (item: T) => number): number =>
+  items.reduce((total, item) => total + valueOf(item), 0);
+
+export const mean = (values: number[]): number => sum(values) / (values.length || 1);
 
 export const countOf = <T>(items: readonly T[], test: (item: T) => unknown): number =>
   items.reduce((count, item) => (test(item) ? count + 1 : count), 0);
@@ -42,4 +44,11 @@ export function flatMap<T, U>(items: readonly T[], expand: (item: T, index: numb
     for (const each of expand(item, index)) all.push(each);
   });
   return all;
+}
+
+/** Adds a value to the list that an index keeps under a key. */
+export function addTo<Key, Value>(index: Map<Key, Value[]>, key: Key, value: Value): void {
+  const values = index.get(key);
+  if (values) values.push(value);
+  else index.set(key, [value]);
 }

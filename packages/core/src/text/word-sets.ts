@@ -11,10 +11,3 @@ export function wordSet(words: string): WordSet {
 /** The words of each entry in a list such as "go went gone, see saw seen". */
 export const wordGroups = (list: string): string[][] =>
   list.split(',').map((group) => group.trim().split(/\s+/));
-
-/** Adds a value to the list that an index keeps under a key. */
-export function addTo<Key, Value>(index: Map<Key, Value[]>, key: Key, value: Value): void {
-  const values = index.get(key);
-  if (values) values.push(value);
-  else index.set(key, [value]);
-}

@@ -1,0 +1,2 @@
+export { counted } from './counted';
+export { addTo, commonest, countOf, flatMap, maxBy, mean, sum, sumOf } from './lists';
