@@ -91,6 +91,7 @@ test('nothing is sent before consent, and then just what was shown, less the hid
   expect(model.asked).toEqual([]);
 
   await user.press('Tailor');
+  await expect(sheet).toContainText('outdoor department');
   await user.type('More words to hide', 'outdoor');
   await expect(sheet).not.toContainText('outdoor department');
   const shown = await sheet.innerText();

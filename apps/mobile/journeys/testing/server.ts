@@ -1,6 +1,5 @@
 import { PRODUCT_IDS, type LocalPurchase } from '@honest-resume/core/contract';
 import { fork } from 'node:child_process';
-import { once } from 'node:events';
 import { join } from 'node:path';
 import { phone } from './phone';
 
@@ -9,7 +8,10 @@ export async function startServer() {
   const child = fork(join(__dirname, 'server-process.mts'), [join(phone.folder, 'server')], {
     execArgv: ['--import', 'tsx'],
   });
-  const [url] = (await once(child, 'message')) as string[];
+  const url = await new Promise<string>((resolve, reject) => {
+    child.once('message', resolve);
+    child.once('exit', () => reject(new Error('The server did not start.')));
+  });
   return { url, stop: () => child.disconnect() };
 }
 
