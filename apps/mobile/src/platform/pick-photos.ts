@@ -1,4 +1,4 @@
-import { PICTURE_LIMITS } from '@honest-resume/core/pages';
+import { LETTER_PAPER, PICTURE_LIMITS } from '@honest-resume/core/pages';
 import { Platform } from 'react-native';
 import {
   clean,
@@ -11,7 +11,6 @@ import { pickFile } from './pick-file';
 import { takeBytes } from './take-bytes';
 
 const { longSide } = PICTURE_LIMITS;
-const LETTER_PAPER = 8.5 / 11;
 
 const CROP = {
   mediaType: 'photo',

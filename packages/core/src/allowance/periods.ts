@@ -17,12 +17,12 @@ function anniversary(purchasedAt: number, months: number): number {
   return date.setUTCMonth(month, Math.min(date.getUTCDate(), lastDay));
 }
 
-const monthNumber = (time: number): number =>
+const monthsSinceYearZero = (time: number): number =>
   12 * new Date(time).getUTCFullYear() + new Date(time).getUTCMonth();
 
 /** The period that holds `time`; the first one for a time before the purchase. */
 export function periodAt(purchasedAt: number, time: number): Period {
-  const calendarMonths = monthNumber(time) - monthNumber(purchasedAt);
+  const calendarMonths = monthsSinceYearZero(time) - monthsSinceYearZero(purchasedAt);
   const months = Math.max(
     0,
     anniversary(purchasedAt, calendarMonths) > time ? calendarMonths - 1 : calendarMonths,

@@ -20,16 +20,17 @@ const BLEMISHES = {
   looseEnd: /\b(?:a|an|the|and|or|of|to|with|by|including)\W*$|[,;:-]$|^\W/gi,
 };
 
-const countOf = (text: string, pattern: RegExp): number => text.match(pattern)?.length ?? 0;
-const unpairedBracketsIn = (text: string): number => Math.abs(countOf(text, /\(/g) - countOf(text, /\)/g));
+const matchesIn = (text: string, pattern: RegExp): number => text.match(pattern)?.length ?? 0;
+const unpairedBracketsIn = (text: string): number =>
+  Math.abs(matchesIn(text, /\(/g) - matchesIn(text, /\)/g));
 const stuttersIn = (words: Word[]): number =>
   words.filter(({ gap, lower, index }) => index > 0 && gap === ' ' && lower === words[index - 1]?.lower)
     .length;
 
 function isGarbled({ before, after, said, written }: Comparison): boolean {
   const gains = (pattern: RegExp) => {
-    const count = countOf(after.text, pattern);
-    return count > 0 && count > countOf(before.text, pattern);
+    const count = matchesIn(after.text, pattern);
+    return count > 0 && count > matchesIn(before.text, pattern);
   };
   return (
     !/\p{L}/u.test(after.text) ||

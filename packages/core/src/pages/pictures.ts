@@ -42,6 +42,9 @@ export const PICTURE_LIMITS = {
   bytes: 40 * MEGABYTE,
 } as const;
 
+/** Width over height. */
+export const LETTER_PAPER = 8.5 / 11;
+
 export const JPEG_QUALITY = 0.85;
 
 export function unreadablePicture(): never {

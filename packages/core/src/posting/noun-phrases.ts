@@ -1,9 +1,11 @@
 import {
   isAndOr,
   isCapitalized,
+  isDeterminer,
   isFunctionWord,
   isJoined,
   isPastForm,
+  isTitleCase,
   type Stretch,
   type Token,
   type WordSet,
@@ -23,11 +25,10 @@ export const isNameShaped = ({ text }: Token): boolean => /^[A-Za-z.].*[A-Z\d+#]
 /** Whether a word is one of several capitalized ones within a sentence, as in "an Able Seaman". */
 function isInName(tokens: readonly Token[], at: number): boolean {
   const [before, token, next] = [tokens[at - 1], tokens[at], tokens[at + 1]];
-  if (!before || !isJoined(token) || !/^[A-Z][a-z]/.test(token.text)) return false;
+  if (!before || !isJoined(token) || !isTitleCase(token)) return false;
   return (at > 1 && isCapitalized(before)) || (isJoined(next) && isCapitalized(next));
 }
 
-const DETERMINER = /^(the|a|an|all|our|their|your|any|each|its|new)$/;
 const BEFORE_VERB = /^(to|will|must|can|should|would|may|you|youll|we|who|that|also|help)$|ly$/;
 
 const isCoordinated = (tokens: readonly Token[], at: number): boolean =>
@@ -43,7 +44,7 @@ function isVerbAt(tokens: readonly Token[], at: number, earlier: readonly boolea
   const isPlain = isFormOf(plainVerbs, key);
   const isIng = key.endsWith('ing');
   const opens = !before || /[:;]/.test(token.gap) || BEFORE_VERB.test(before.key);
-  const hasObject = next?.gap === ' ' && DETERMINER.test(next.key);
+  const hasObject = next?.gap === ' ' && (isDeterminer(next) || next.key === 'new');
   if (!isPlain && !isFormOf(nounVerbs, key)) return hasObject && (opens || isIng);
   if (isIng) {
     const takesObject = next?.gap === ' ' && !isFunctionWord(next.key) && !havingWords.has(next.key);

@@ -5,7 +5,7 @@ export const BULLET = /^\s*(?:[-–—*•·>+#]+|o\s|\(?\d{1,2}[.)]\s|\(?[a-z][
 /** Pictures that stand for bullets: emoji, keycaps, arrows, and the symbols that Word keeps in private fonts. */
 const PICTURES =
   /(?:\d\u20E3|[\u2190-\u21FF\u2300-\u23FF\u25A0-\u27BF\u2B00-\u2BFF\uE000-\uF8FF]|[\uD83C-\uD83E][\uDC00-\uDFFF])+/g;
-const INVISIBLE = /[\u00AD\u200B\u200C\u2060]|\u200D|\uFE0F/g;
+const INVISIBLE = /[\p{Cf}\uFE00-\uFE0F]/gu;
 /** Social networks have no bold, so their posts use Unicode's mathematical letters. */
 const STYLED_LETTERS = /(?:\uD835[\uDC00-\uDFFF])+/g;
 

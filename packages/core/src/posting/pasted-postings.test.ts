@@ -68,6 +68,7 @@ describe('a posting as people paste it', () => {
     ['emoji bullets', BODY.replaceAll('•', '✅').replace('Requirements', '🎯 Requirements')],
     ['keycaps', BODY.replaceAll('•', '1️⃣')],
     ['bullets from Word', BODY.replaceAll('•', '\uf0b7')],
+    ['direction marks', BODY.replace(/^|(?<=jour)/gm, '\u200e')],
     ['styled letters', BODY.replace(/Requirements|journal/g, inBold)],
     ['markup', BODY.replace(/• (.*)\n?/g, '<li>$1</li>').replace(' and Excel', ' &amp; Excel')],
     ['spaces for line breaks', BODY.replaceAll('\n', ' ')],

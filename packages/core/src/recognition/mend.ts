@@ -1,3 +1,4 @@
+import { isTitleCase } from '../text';
 import type { Phrase } from './phrases';
 import { respell } from './respell';
 import { lettersIn, type Word } from './words';
@@ -12,7 +13,7 @@ const CONTACT_DETAIL = /^(?:\+\d|\(\d{3}\)|\S+@|\S+\.com\b)/;
 const isBullet = (mark: Word, next: Word): boolean =>
   BULLET_SYMBOLS.test(mark.text) ||
   (BULLET_LETTERS.test(mark.text) &&
-    /^\p{Lu}\p{Ll}/u.test(next.text) &&
+    isTitleCase(next) &&
     mark.seen.height < 0.9 * next.seen.height &&
     next.left - mark.right > 0.33 * next.size);
 

@@ -1,4 +1,4 @@
-import { MONTH_PATTERN as MONTH, monthNumber } from './months';
+import { DAY_PATTERN as DAY, MONTH_PATTERN as MONTH, monthNumber } from './months';
 import type { ResumeDate } from './resume';
 
 /** One date as written. A month's name alone has no year. */
@@ -14,7 +14,6 @@ export interface DateMention {
 
 const SEASON = '(?:spring|summer|fall|autumn|winter|early|mid|late|q[1-4]|fy)';
 const YEAR = '(?:19[5-9]\\d|20[0-4]\\d|20xx)';
-const DAY = '(?:[0-2]?\\d|3[01])(?:st|nd|rd|th)?';
 const MM = '(?:1[0-2]|0?[1-9])';
 const SHORT_YEAR = "['’‘`]\\s?\\d\\d";
 

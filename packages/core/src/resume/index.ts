@@ -6,5 +6,5 @@ export * from './headings';
 export * from './figures';
 export * from './sentences';
 export * from './name-parts';
-export { MONTH_PATTERN } from './months';
+export { DAY_PATTERN, MONTH_PATTERN } from './months';
 export { resumeSchema } from './schema';

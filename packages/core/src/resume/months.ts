@@ -4,6 +4,9 @@ const ABBREVIATIONS = ['Jan', 'Feb', 'Mar', 'Apr', 'May', 'Jun', 'Jul', 'Aug', '
 export const MONTH_PATTERN =
   '(?:Jan(?:uary)?|Feb(?:ruary)?|Mar(?:ch)?|Apr(?:il)?|May|June?|July?|Aug(?:ust)?|Sep(?:t(?:ember)?)?|Oct(?:ober)?|Nov(?:ember)?|Dec(?:ember)?)';
 
+/** The source of a pattern for a day of the month: "5", "21st". */
+export const DAY_PATTERN = '(?:[0-2]?\\d|3[01])(?:st|nd|rd|th)?';
+
 const MONTH_NAME = new RegExp(`^${MONTH_PATTERN}$`, 'i');
 
 export const isMonthName = (word: string): boolean => MONTH_NAME.test(word);

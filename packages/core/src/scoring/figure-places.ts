@@ -109,9 +109,7 @@ export function findCountable(tokens: readonly Token[]): number {
   // Any other plural must be what the opening verb acts on, and no name such as Kubernetes.
   return tokens.findIndex(
     (token, index) =>
-      isCountable(token, index) &&
-      !/^\p{Lu}/u.test(token.text) &&
-      phraseEndingAt(tokens, index)?.first === opening,
+      isCountable(token, index) && !isCapitalized(token) && phraseEndingAt(tokens, index)?.first === opening,
   );
 }
 

@@ -35,7 +35,7 @@ function strandsVerb({ before, wanted }: Draft, written: Word[]): boolean {
 }
 
 /** Recruiters search for the user's own word too: "venipuncture" as well as "phlebotomy", and "UX". */
-const dropsName = (ruled: string, rewrite: string): boolean =>
+const dropsOwnTerm = (ruled: string, rewrite: string): boolean =>
   findTerms(ruled).some(({ start, end }) => !hasWording(rewrite, ruled.slice(start, end))) ||
   wordsOf(ruled).some(({ text }) => /^[A-Z]{2,}/.test(text) && !rewrite.includes(text));
 
@@ -46,7 +46,7 @@ function readsWorse(draft: Draft, rewrite: string): boolean {
     (!draft.isWork && gainsDeed(ruled, written)) ||
     strandsVerb(draft, written) ||
     addedRepeats(ruled, written).length > 0 ||
-    dropsName(draft.after, rewrite) ||
+    dropsOwnTerm(draft.after, rewrite) ||
     shareKept(draft.before, rewrite) < LEAST_KEPT
   );
 }

@@ -1,3 +1,4 @@
+import type { Token } from './tokenize';
 import { wordSet } from './word-sets';
 
 const prepositions =
@@ -11,7 +12,18 @@ const otherFunctionWords =
   have had having do does did will would shall should can could may might must not no i me my we us our ours you
   your yours he him his she her it its they them their all any both each either every other some also very etc eg ie`);
 
+const determiners = wordSet(
+  'a an the my our your their its his her each every all any both this these those',
+);
+
 export const isPreposition = (key: string): boolean => prepositions.has(key);
+
+export const isDeterminer = (token: Token | undefined): boolean =>
+  determiners.has(token?.text.toLowerCase() ?? '');
+
+/** The "about" of "for about 8 clients" is no preposition, and opens no clause. */
+export const roundsFigure = (tokens: readonly Token[], at: number): boolean =>
+  /^(about|around)$/.test(tokens[at]?.key ?? '') && /^\d/.test(tokens[at + 1]?.key ?? '');
 
 /** Whether a token's key is an article, preposition, pronoun, conjunction or auxiliary verb. */
 export const isFunctionWord = (key: string): boolean => prepositions.has(key) || otherFunctionWords.has(key);

@@ -1,10 +1,11 @@
-export { isFunctionWord, isPreposition } from './function-words';
+export { isDeterminer, isFunctionWord, isPreposition, roundsFigure } from './function-words';
 export { forgetting, lazy, memoize, memoizeLines, memoizeWords } from './memoize';
 export { findPhrases, phraseKey, wordKeysOf, type Found, type Phrase, type Stretch } from './phrases';
 export { PrefixTree } from './prefix-tree';
 export { tokenize, tokensOf, type Token } from './tokenize';
 export { endingOf, irregularPastOf, isPastForm, keyOf, lemmaOf, stemOf } from './word-forms';
 export {
+  hasCapital,
   isAcronym,
   isActionNoun,
   isAndOr,
@@ -13,6 +14,8 @@ export {
   isGerund,
   isPlural,
   isPossessive,
+  isTitleCase,
+  NOT_PEOPLE,
   opensSentence,
 } from './word-shapes';
 export { wordGroups, wordSet, type WordSet } from './word-sets';

@@ -2,12 +2,15 @@ import {
   endingOf,
   isAndOr,
   isCapitalized,
+  isDeterminer,
   isFunctionWord,
   isGerund,
   isPastForm,
   isPlural,
   isPreposition,
+  isTitleCase,
   opensSentence,
+  roundsFigure,
   wordSet,
   type Token,
 } from '../text';
@@ -26,8 +29,11 @@ const verbsLikeNouns =
   label model travel cancel implement document present prevent invent plant seal heal drive give receive archive
   balance finance influence reference position requisition commission transition`);
 
-const DETERMINER = /^(the|a|an|all|each|every|our|their|my|new|\d.*)$/;
 const LEADS_VERB = /^(and|or|also|then|i|who|that|have|has|had)$|ly$/;
+
+/** Whether a verb's object plainly starts at the token: "the team", "new hires", "12 nurses". */
+const opensObject = (token: Token | undefined): boolean =>
+  token?.gap === ' ' && (isDeterminer(token) || /^(new$|\d)/.test(token.key));
 
 export const isDoer = (key: string): boolean =>
   /.{3}(er|or|ant|ist|yst)$/.test(key) && !verbsLikeNouns.has(key);
@@ -67,9 +73,8 @@ export function isDoing(tokens: readonly Token[], at: number): boolean {
     opensSentence(tokens, at) || /[,;&/–—-]/.test(token.gap) || LEADS_VERB.test(before?.key ?? '');
   if (isPastForm(token.key)) return opensClause && !isPassive(tokens, at);
   if (!isGerund(token.key)) return isPresentVerb(tokens, token, at);
-  if (next?.gap === ' ' && DETERMINER.test(next.key)) return true;
-  const isTitle =
-    isCapitalized(token) && /^[A-Z][a-z]/.test(next?.text ?? '') && next?.gap === ' ' && isDoer(next.key);
+  if (opensObject(next)) return true;
+  const isTitle = isCapitalized(token) && isTitleCase(next) && next?.gap === ' ' && isDoer(next.key);
   return (
     !fields.has(token.key) &&
     !isTitle &&
@@ -87,14 +92,10 @@ const clauseOpeners = wordSet(
 );
 const MOST_WORDS_BETWEEN = 6;
 
-/** The "about" of "about 80 claims" opens no clause. */
-const isRoughCount = (tokens: readonly Token[], at: number): boolean =>
-  tokens[at]?.key === 'about' && /^\d/.test(tokens[at + 1]?.key ?? '');
-
 /** Whether a sentence ends before the token, or a list of skills goes on to its next item. */
-const startsAfresh = ({ gap, text, key }: Token): boolean =>
-  gap !== ' ' &&
-  (/[.;:!?|](?!\S)/.test(gap) || (gap === ', ' && /^[A-Z][a-z]/.test(text) && !isPastForm(key)));
+const startsAfresh = (token: Token): boolean =>
+  token.gap !== ' ' &&
+  (/[.;:!?|](?!\S)/.test(token.gap) || (token.gap === ', ' && isTitleCase(token) && !isPastForm(token.key)));
 
 /** Whether a preposition ends the object, as the "of" of "a team of nurses" does not. */
 const endsObject = (tokens: readonly Token[], at: number, { key }: Token): boolean =>
@@ -115,7 +116,7 @@ export function reachFrom(tokens: readonly Token[], from: number, wanted: 'objec
     const isCoordinated = isContent && (/[,/&]/.test(token.gap) || isAndOr(tokens[at - 1]));
     if (passedNoun && isCoordinated && opensAnotherClause(tokens, at)) break;
     reach.push(at);
-    if (clauseOpeners.has(token.key) && !isRoughCount(tokens, at)) break;
+    if (clauseOpeners.has(token.key) && !roundsFigure(tokens, at)) break;
     if (passedNoun && wanted === 'object' && endsObject(tokens, at, token)) break;
     const sharesObject = isCoordinated && isSameTense(tokens[from], token);
     passedNoun ||= isContent && !sharesObject && !/^\d/.test(token.key);
@@ -130,7 +131,7 @@ const isSameTense = (a: Token | undefined, b: Token): boolean => verbFormOf(a) =
 
 const opensAnotherClause = (tokens: readonly Token[], at: number): boolean =>
   verbFormOf(tokens[at]) === 'present'
-    ? tokens[at + 1]?.gap === ' ' && DETERMINER.test(tokens[at + 1]?.key ?? '')
+    ? opensObject(tokens[at + 1])
     : isDoing(tokens, at) && tokens[at + 1]?.gap === ' ';
 
 /** Whether a noun ends its phrase: "projects" does in "managed projects for", not in "managed project budgets". */

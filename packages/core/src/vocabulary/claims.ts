@@ -12,14 +12,14 @@ const possessions = wordSet(
   'my use utilize utilizing using apply leverage leveraging bring bringing offering',
 );
 
-const endsSentence = (token: Token): boolean =>
+const startsNewClaim = (token: Token): boolean =>
   /[.;!?](?!\S)|[—|\n]/.test(token.gap) || /^(but|however|although|though|instead)$/.test(token.key);
 
 type Ends = (token: Token) => boolean;
 
 const endsStatement: Ends = (token) =>
-  endsSentence(token) || (token.gap.includes(',') && isPastForm(token.key));
-const endsWish: Ends = (token) => endsSentence(token) || possessions.has(token.key);
+  startsNewClaim(token) || (token.gap.includes(',') && isPastForm(token.key));
+const endsWish: Ends = (token) => startsNewClaim(token) || possessions.has(token.key);
 const endsNoun: Ends = (token) =>
   /[^\s/-]/.test(token.gap) || isPreposition(token.key) || /^(and|while|using)$/.test(token.key);
 

@@ -4,6 +4,7 @@ import {
   isCapitalized,
   isFunctionWord,
   isJoined,
+  isTitleCase,
   opensSentence,
   wordSet,
   type Token,
@@ -55,7 +56,7 @@ const isSemester = ({ token, after }: Use): boolean =>
   /^(spring|summer)$/.test(token.key) && /^(19|20)\d\d$/.test(after?.key ?? '');
 
 const isState = ({ text, gap }: Token, previous: Token | undefined): boolean =>
-  text.length === 2 && gap === ', ' && /^[A-Z][a-z]/.test(previous?.text ?? '');
+  text.length === 2 && gap === ', ' && isTitleCase(previous);
 
 const isShouted = (word: Token | undefined): boolean => /^[A-Z]{5,}$/.test(word?.text ?? '');
 

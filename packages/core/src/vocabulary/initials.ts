@@ -1,4 +1,4 @@
-import { isAndOr, isFunctionWord, isPlural, wordSet, type Stretch, type Token } from '../text';
+import { isAndOr, isFunctionWord, isPlural, isTitleCase, wordSet, type Stretch, type Token } from '../text';
 import { endsPhrase, isDoing } from './actions';
 import { stretchesIn } from './patterns';
 import { firstClaimed, type ReadLine, type Showing, type Way } from './read-line';
@@ -10,8 +10,6 @@ const ABBREVIATED =
   wordSet(`diagram drawing plan report request order form sheet record statement agreement notice permit
   authorization application assessment analysis review study survey evaluation test procedure program protocol
   specification requirement standard instruction proposal letter bill list log system unit controller device`);
-
-const isProper = ({ text }: Token): boolean => /^[A-Z][a-z]/.test(text);
 
 /** The words from `first` on whose initials are these letters. A small word may give a letter or be passed over. */
 function runFrom(tokens: readonly Token[], first: number, letters: string): Stretch | undefined {
@@ -33,7 +31,7 @@ function runFrom(tokens: readonly Token[], first: number, letters: string): Stre
 /** "American Academy of Professional Coders". Three capitals would fit too many names. */
 function isName(words: Token[]): boolean {
   const telling = words.filter(({ key }) => !isFunctionWord(key));
-  return telling.length > 3 && telling.every(isProper);
+  return telling.length > 3 && telling.every(isTitleCase);
 }
 
 /** Initials fit by chance unless the words are one whole noun phrase, for a thing that trades do abbreviate. */

@@ -1,4 +1,4 @@
-import { memoize, tokenize, type Token } from '../text';
+import { memoize, NOT_PEOPLE, tokenize, type Token } from '../text';
 import { fieldsByLastWord, titlesByRole, type TitleFamily, type TitlePattern } from './title-families';
 import { cleanTitle, PART_BREAK } from './title-noise';
 import {
@@ -34,7 +34,10 @@ const AND = 'and';
 export const isVagueRole = (word: string): boolean => GENERAL_ROLES.has(word) || BROAD_ROLES.has(word);
 export const isListedRole = (word: string): boolean => isVagueRole(word) || titlesByRole().has(word);
 export const soundsLikeRole = (word: string): boolean =>
-  /..(?:er|or|ist|ian|man|person|smith)$/.test(word) && !NOT_ROLES.has(word) && !LEVELS.has(word);
+  /..(?:er|or|ist|ian|man|person|smith)$/.test(word) &&
+  !NOT_PEOPLE.has(word) &&
+  !NOT_ROLES.has(word) &&
+  !LEVELS.has(word);
 
 function spellOut({ key, text }: Token, following: Token | undefined): string[] {
   // An Accounts Manager keeps the books, and an Account Manager sells.

@@ -41,7 +41,7 @@ const isTermsOfWork = (part: string) =>
     ({ text, key }) => /^\d/.test(key) || TERMS_OF_WORK.has(key) || TERMS_OF_WORK.has(text.toLowerCase()),
   );
 
-const isRegion = (part = '') => REGION_CODES.has(part.trim().replace(/ \d{5}$/, ''));
+const isRegionCode = (part = '') => REGION_CODES.has(part.trim().replace(/ \d{5}$/, ''));
 
 /** Takes text and breaks in turn, as `split` gives them. */
 function isNoise(pieces: string[], index: number): boolean {
@@ -51,9 +51,9 @@ function isNoise(pieces: string[], index: number): boolean {
   if (index === 0) return false;
   const isTown =
     pieces[index + 1] === ',' &&
-    isRegion(pieces[index + 2]) &&
+    isRegionCode(pieces[index + 2]) &&
     !tokenize(part).every(({ key }) => isFamilyWord(key));
-  return isTown || (isRegion(part) && index > 2);
+  return isTown || (isRegionCode(part) && index > 2);
 }
 
 function rejoin(opener: string, part: string): string {

@@ -86,9 +86,5 @@ export const FILLERS = wordSet(
 
 export const PREPOSITIONS = wordSet('of for to in');
 
-/** Words that end like "baker" or "florist" but name nobody. */
-export const NOT_ROLES =
-  wordSet(`center summer winter water power paper sector floor door labor consumer customer
-  computer order tier other under over after number september october november december career cancer river tower
-  corner chapter letter weather leather rubber timber lumber fiber cyber offer matter interior exterior behavior
-  outdoor indoor major minor honor color motor sensor harbor list christian indian canadian italian asian`);
+/** Words for people that name no job. */
+export const NOT_ROLES = wordSet('consumer customer major minor christian indian canadian italian asian');

@@ -1,13 +1,13 @@
 import type { Entry } from '@honest-resume/core/resume';
 
 /** What templates and anonymized resumes say in place of a name. Two of these are not one employer. */
-const PLACEHOLDER =
+const UNNAMED_EMPLOYER =
   /^\W*((company|employer|organi[sz]ation|business|school)( name)?|confidential|undisclosed|various|n\/a)\W*$/i;
 
 const shareOrganization = (a: Entry, b: Entry): boolean =>
   a.organization !== '' &&
   a.organization === b.organization &&
-  !PLACEHOLDER.test(a.organization) &&
+  !UNNAMED_EMPLOYER.test(a.organization) &&
   a.title !== '' &&
   b.title !== '';
 

@@ -1,6 +1,6 @@
 import { formatDateRange, headingOf } from '@honest-resume/core/resume';
 import type { Contact, Entry, Line, Resume, Section, SkillGroup } from '@honest-resume/core/resume';
-import { cleanText } from './clean-text';
+import { printable } from './printable';
 import { groupByOrganization } from './group-entries';
 import { emailLink, phoneLink, webLink, withLinks } from './links';
 import { tidyResume } from './tidy-resume';
@@ -131,6 +131,6 @@ export function keepsWithNext(blocks: Block[], index: number): boolean {
 
 /** For the file's metadata. */
 export function documentTitle(resume: Resume): string {
-  const fullName = cleanText(resume.contact.fullName);
+  const fullName = printable(resume.contact.fullName);
   return fullName ? `${fullName} – Resume` : 'Resume';
 }

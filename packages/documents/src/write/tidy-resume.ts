@@ -1,14 +1,14 @@
 import type { Entry, Line, Resume, Section } from '@honest-resume/core/resume';
-import { cleanText } from './clean-text';
+import { printable } from './printable';
 
 const tidyLines = (lines: Line[]): Line[] =>
-  lines.map((line) => ({ ...line, text: cleanText(line.text) })).filter((line) => line.text);
+  lines.map((line) => ({ ...line, text: printable(line.text) })).filter((line) => line.text);
 
 const tidyEntry = (entry: Entry): Entry => ({
   ...entry,
-  title: cleanText(entry.title),
-  organization: cleanText(entry.organization),
-  location: cleanText(entry.location),
+  title: printable(entry.title),
+  organization: printable(entry.organization),
+  location: printable(entry.location),
   bullets: tidyLines(entry.bullets),
 });
 
@@ -17,10 +17,10 @@ const saysSomething = ({ title, organization, location, startDate, endDate, bull
 
 const tidySection = (section: Section): Section => ({
   ...section,
-  heading: cleanText(section.heading),
+  heading: printable(section.heading),
   lines: tidyLines(section.lines),
   skillGroups: section.skillGroups
-    .map((group) => ({ ...group, label: cleanText(group.label), skills: tidyLines(group.skills) }))
+    .map((group) => ({ ...group, label: printable(group.label), skills: tidyLines(group.skills) }))
     .filter((group) => group.skills.length),
   entries: section.entries.map(tidyEntry).filter(saysSomething),
 });
@@ -28,14 +28,14 @@ const tidySection = (section: Section): Section => ({
 /** The resume as it is printed: clean text, without the lines, entries and sections left empty in editing. */
 export const tidyResume = ({ contact, headline, seeking = '', sections }: Resume): Required<Resume> => ({
   contact: {
-    fullName: cleanText(contact.fullName),
-    location: cleanText(contact.location),
-    phone: cleanText(contact.phone),
-    email: cleanText(contact.email),
-    links: contact.links.map(cleanText).filter(Boolean),
+    fullName: printable(contact.fullName),
+    location: printable(contact.location),
+    phone: printable(contact.phone),
+    email: printable(contact.email),
+    links: contact.links.map(printable).filter(Boolean),
   },
-  headline: cleanText(headline),
-  seeking: cleanText(seeking),
+  headline: printable(headline),
+  seeking: printable(seeking),
   sections: sections
     .map(tidySection)
     .filter(({ lines, skillGroups, entries }) => lines.length + skillGroups.length + entries.length),

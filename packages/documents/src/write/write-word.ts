@@ -19,7 +19,7 @@ import type {
 } from 'docx';
 import { PAPER_DETAILS } from '../designs';
 import type { Paper } from '../designs';
-import { cleanText } from './clean-text';
+import { printable } from './printable';
 import { documentTitle, keepsWithNext, outlineOf } from './outline';
 import type { Block, BlockKind, Span } from './outline';
 import { SPACE_UNDER_HEADING, spanStyle } from './typography';
@@ -145,7 +145,7 @@ function pageOf(paper: Paper, { margin }: Typography) {
 }
 
 export async function writeWord(resume: Resume, typography: Typography, paper: Paper): Promise<Uint8Array> {
-  const author = cleanText(resume.contact.fullName);
+  const author = printable(resume.contact.fullName);
   const columnWidth = PAPER_DETAILS[paper].width - 2 * typography.margin.x;
   const kinds = Object.keys(STYLES) as BlockKind[];
   const document = new Document({

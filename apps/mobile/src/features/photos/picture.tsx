@@ -1,3 +1,4 @@
+import { LETTER_PAPER } from '@honest-resume/core/pages';
 import { fromByteArray } from 'base64-js';
 import { useEffect, useMemo, useState } from 'react';
 import { Image, StyleSheet, View, type ViewStyle } from 'react-native';
@@ -5,8 +6,6 @@ import { makeStyles } from '@/ui/theme';
 import { radius } from '@/ui/tokens';
 
 export const jpegUri = (jpeg: Uint8Array): string => `data:image/jpeg;base64,${fromByteArray(jpeg)}`;
-
-const LETTER_PAPER = 8.5 / 11;
 
 /** A whole photo or scanned page, as wide as its place unless `style` says otherwise. */
 export function Picture({ jpeg, label, style }: { jpeg: Uint8Array; label: string; style?: ViewStyle }) {

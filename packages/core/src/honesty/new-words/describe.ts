@@ -1,5 +1,5 @@
 import type { WithheldKind } from '../../contract';
-import { wordSet } from '../../text';
+import { hasCapital, wordSet } from '../../text';
 import { findTerms } from '../../vocabulary';
 import { isContent, isOrdinaryWord, verbOf, type Word } from '../../vocabulary/wording';
 import { finding, quote, spanOver } from '../findings';
@@ -23,7 +23,7 @@ function tellsOfOutcome(word: Word): boolean {
 }
 
 const isProductName = ({ index, text }: Word): boolean =>
-  index > 0 && /\p{Lu}/u.test(text) && !isOrdinaryWord(text);
+  index > 0 && hasCapital(text) && !isOrdinaryWord(text);
 
 function kindOf(run: Word[], rewrite: Reading): WithheldKind {
   const span = spanOver(run);

@@ -1,3 +1,4 @@
+import { hasCapital } from '../../text';
 import {
   broaderTerms,
   findTerms,
@@ -26,8 +27,6 @@ interface NamedSkill {
   /** Undefined for a product that the vocabulary lacks. */
   term?: Term;
 }
-
-const hasCapital = (text: string): boolean => /\p{Lu}/u.test(text);
 
 /** The skills that have unsupported words: known terms, and runs of other words with a capital. */
 function newSkillsIn({ after, written }: Comparison, unsupported: Word[]): NamedSkill[] {

@@ -1,5 +1,5 @@
-import { isPossessive } from '../../text';
-import { isContent, isDeterminer, type Word } from '../../vocabulary/wording';
+import { isDeterminer, isPossessive } from '../../text';
+import { isContent, type Word } from '../../vocabulary/wording';
 import { finding, quote } from '../findings';
 import { isAny, isHead, isSetting, wordsAfter, wordsBefore, type Claim, type Reading } from '../reading';
 import type { Comparison } from '../support';

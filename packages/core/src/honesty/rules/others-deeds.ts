@@ -1,4 +1,5 @@
-import { isContent, isDeterminer, type Word } from '../../vocabulary/wording';
+import { isDeterminer } from '../../text';
+import { isContent, type Word } from '../../vocabulary/wording';
 import { isAny, isHead, isPerson, isSetting, isSingular, verbsOf, verbsOver, wordsBefore } from '../reading';
 import type { Comparison } from '../support';
 import { wordRule } from './rule';

@@ -1,5 +1,5 @@
-import { isPossessive } from '../../text';
-import { isContent, isDeterminer, type Word } from '../../vocabulary/wording';
+import { isDeterminer, isPossessive } from '../../text';
+import { isContent, type Word } from '../../vocabulary/wording';
 import {
   isAdverb,
   isAny,

@@ -5,7 +5,7 @@ import { compareTitles } from '../../vocabulary';
 import { finding, madeUp, verdictOn } from '../findings';
 import type { CheckedLine } from '../verdict';
 import { checkSentence, isHonest } from './check-sentence';
-import { bulletsOf, datesOf, headingOf, sentencesIn, withSentences, type Original } from './original';
+import { bulletTextsOf, datesOf, entryHeadOf, sentencesIn, withSentences, type Original } from './original';
 import { indexByWords, stemsOf } from './word-index';
 
 interface Fact {
@@ -32,7 +32,7 @@ const FACTS: Fact[] = [
     kind: 'wording',
     of: ({ organization }) => organization,
     isKept({ organization }, source) {
-      const known = stemsOf(`${headingOf(source)} ${source.location}`);
+      const known = stemsOf(`${entryHeadOf(source)} ${source.location}`);
       return [...stemsOf(organization)].every((stem) => known.has(stem));
     },
   },
@@ -51,7 +51,7 @@ const changedFacts = (entry: Entry, source: Entry): Fact[] =>
   FACTS.filter((fact) => !fact.isKept(entry, source));
 
 function checkHeading(entry: Entry, source: Entry | undefined): CheckedLine {
-  const after = headingOf(entry);
+  const after = entryHeadOf(entry);
   if (!source)
     return {
       before: null,
@@ -65,14 +65,14 @@ function checkHeading(entry: Entry, source: Entry | undefined): CheckedLine {
       : `The original gives no ${name}.`;
     return finding(kind, { start, end: start + of(entry).length }, why);
   });
-  return { before: headingOf(source), after, verdict: verdictOn(findings) };
+  return { before: entryHeadOf(source), after, verdict: verdictOn(findings) };
 }
 
 /** A bullet must come from its own entry, or from a part of the resume that belongs to none. */
 function checkBullets(entry: Entry, source: Entry | undefined, original: Original): CheckedLine[] {
-  const ownSentences = withSentences(source ? bulletsOf(source) : []);
+  const ownSentences = withSentences(source ? bulletTextsOf(source) : []);
   const own = indexByWords(ownSentences, (text) => text);
-  return bulletsOf(entry)
+  return bulletTextsOf(entry)
     .flatMap(sentencesIn)
     .map((sentence) => {
       const fromOwn = checkSentence(sentence, original, own.nearest(sentence));
@@ -92,5 +92,5 @@ export function checkEntry(entry: Entry, original: Original): CheckedLine[] {
   const candidates = original.nearestEntries(entry);
   const source = candidates.find((candidate) => !changedFacts(entry, candidate).length) ?? candidates[0];
   const bullets = checkBullets(entry, source, original);
-  return headingOf(entry) ? [checkHeading(entry, source), ...bullets] : bullets;
+  return entryHeadOf(entry) ? [checkHeading(entry, source), ...bullets] : bullets;
 }

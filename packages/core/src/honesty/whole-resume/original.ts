@@ -16,10 +16,10 @@ export interface Original {
 }
 
 export const datesOf = (entry: Entry): string => formatDateRange(entry.startDate, entry.endDate);
-export const headingOf = (entry: Entry): string =>
+export const entryHeadOf = (entry: Entry): string =>
   [entry.title, entry.organization, datesOf(entry)].filter(Boolean).join(', ');
-export const bulletsOf = ({ bullets }: Entry): string[] => bullets.map(({ text }) => text);
-const wholeTextOf = (entry: Entry): string => [headingOf(entry), ...bulletsOf(entry)].join(' ');
+export const bulletTextsOf = ({ bullets }: Entry): string[] => bullets.map(({ text }) => text);
+const wholeTextOf = (entry: Entry): string => [entryHeadOf(entry), ...bulletTextsOf(entry)].join(' ');
 
 export const sentencesIn = (line: string): string[] => sentencesOf(line).map(({ text }) => text);
 /** A sentence of the rewrite may come from one sentence of a line, or from all of them. */
@@ -38,16 +38,16 @@ export function indexOriginal(resume: Resume): Original {
   ].filter(Boolean);
   const search = lazy(() => searchOf(lines.map((text) => ({ text }))));
   const byWords = indexByWords(lines, (line) => line);
-  const sentences = indexByWords(withSentences([...lines, ...entries.map(headingOf)]), (text) => text);
+  const sentences = indexByWords(withSentences([...lines, ...entries.map(entryHeadOf)]), (text) => text);
   const byWholeText = indexByWords(entries, wholeTextOf);
-  const byHeading = indexByWords(entries, headingOf);
-  const bullets = new Set(withSentences(entries.flatMap(bulletsOf)));
+  const byHeading = indexByWords(entries, entryHeadOf);
+  const bullets = new Set(withSentences(entries.flatMap(bulletTextsOf)));
   return {
     nearestSentences: sentences.nearest,
     lineHolding: byWords.holdingAll,
     linesShowing: (wording) => search()(wording).map(({ passage }) => passage.text),
     nearestEntries: (entry) => [
-      ...new Set([...byWholeText.nearest(wholeTextOf(entry)), ...byHeading.nearest(headingOf(entry))]),
+      ...new Set([...byWholeText.nearest(wholeTextOf(entry)), ...byHeading.nearest(entryHeadOf(entry))]),
     ],
     isBullet: (sentence) => bullets.has(sentence),
   };

@@ -29,7 +29,7 @@ const STRONGEST_HABIT = 1.2;
 const shapeOf = (names: Piece[]): number | undefined => names[1] && names[1].line - (names[0] as Piece).line;
 
 /** How strongly the section's entries, and above all those of the same shape, put the title first. */
-function habitsOf(all: Piece[][], reader: Reader): (names: Piece[]) => number {
+function orderHabitsOf(all: Piece[][], reader: Reader): (names: Piece[]) => number {
   const byShape = new Map<number | undefined, number>();
   for (const names of all) {
     if (!names[0] || !names[1]) continue;
@@ -165,7 +165,7 @@ function underEmployerOf(above: Fields, { names, places, asides, dates }: Head):
 export function assignFields(read: Head[], reader: Reader): Fields[] {
   const heads = settlePlaces(read, reader);
   const separated = separateNames(heads, reader);
-  const habitOf = habitsOf(separated, reader);
+  const habitOf = orderHabitsOf(separated, reader);
   const all: Fields[] = [];
   heads.forEach((head, i) => {
     const above = all.at(-1);

@@ -5,7 +5,7 @@ import type { Cell } from '../layout/cells';
 import { SEPARATOR_GLYPHS } from '../layout/marks';
 import type { Paragraph } from '../sections/paragraphs';
 import { hasWords } from '../words/letters';
-import { hasPlaceholder, PLACEHOLDER } from '../words/names';
+import { hasPlaceholder, TEMPLATE_NAME } from '../words/names';
 import { isPlace, splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
 import {
@@ -60,13 +60,13 @@ export const pieceWith = ({ cell, line, position, role }: Piece, text: string): 
   role,
 });
 
-const isAddress = (text: string): boolean => isLink(text) && /^(?:http|www)|\//.test(text);
+const isWebAddress = (text: string): boolean => isLink(text) && /^(?:http|www)|\//.test(text);
 
 /** Takes places off the end of a piece, across dashes: "Nexus – Reno, NV". */
 function addPiece(head: Head, piece: Piece): void {
   const { text } = piece;
   if (!hasWords(text)) return;
-  if (isContract(text) || isGrade(text) || isAddress(text)) return void head.asides.push(piece);
+  if (isContract(text) || isGrade(text) || isWebAddress(text)) return void head.asides.push(piece);
 
   const tail = /[-–—./]/.test(text) ? (text.split(BEFORE_PLACE).at(-1) ?? '') : text;
   const opening = text.slice(0, text.length - tail.length);
@@ -91,7 +91,7 @@ function fieldOf(written: string): Field {
   };
 }
 
-function fieldsOf(text: string): Field[] {
+function fieldsInText(text: string): Field[] {
   const sentence = readJobSentence(text);
   if (sentence)
     return [
@@ -100,7 +100,7 @@ function fieldsOf(text: string): Field[] {
     ];
   // A slash parts fields where it also sets off the dates.
   const parts = text.split(/ \/ +\| | \| +\/ /.test(text) ? / \/ |\|/ : SEPARATOR);
-  return (hasPlaceholder(text) ? flatMap(parts, (part) => part.split(PLACEHOLDER)) : parts).map(fieldOf);
+  return (hasPlaceholder(text) ? flatMap(parts, (part) => part.split(TEMPLATE_NAME)) : parts).map(fieldOf);
 }
 
 /** The first range, else the first date with more than a year, else the last year. */
@@ -139,7 +139,7 @@ export function readHead(paragraphs: Paragraph[], conventions: Conventions): Hea
     /** A label with no value after it names the next piece. */
     let waiting: Role | undefined;
     for (const cell of cells)
-      for (const field of fieldsOf(withoutDuration(withoutDates(cell, dates)))) {
+      for (const field of fieldsInText(withoutDuration(withoutDates(cell, dates)))) {
         const text = trimPiece(field.text);
         if (text) addPiece(head, { text, cell, line, position: position++, role: field.role ?? waiting });
         waiting = text ? undefined : field.role;

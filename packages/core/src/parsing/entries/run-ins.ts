@@ -4,7 +4,7 @@ import { rowOf } from '../layout/rows';
 import { paragraphOf, type Paragraph } from '../sections/paragraphs';
 import { periodsOf } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
-import { hasPlaceholder, isLikelyTitle, PLACEHOLDER } from '../words/names';
+import { hasPlaceholder, isLikelyTitle, TEMPLATE_NAME } from '../words/names';
 
 /** In characters. */
 const SHORTEST_RUN_IN = 80;
@@ -16,7 +16,7 @@ const partOf = (paragraph: Paragraph, text: string, mark?: Mark): Paragraph =>
   paragraphOf(rowOf([revised(paragraph, { text, mark })], paragraph));
 
 const afterLastPlaceholder = (text: string): number =>
-  hasPlaceholder(text) ? text.length - (text.split(PLACEHOLDER).at(-1)?.length ?? 0) : 0;
+  hasPlaceholder(text) ? text.length - (text.split(TEMPLATE_NAME).at(-1)?.length ?? 0) : 0;
 
 const afterTitleAndRange = (text: string): number =>
   periodsOf(text).find(({ isRange, start }) => isRange && isLikelyTitle(text.slice(0, start)))?.end ?? 0;

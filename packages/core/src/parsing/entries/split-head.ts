@@ -2,7 +2,7 @@ import { flatMap, maxBy } from '../../lists';
 import { when } from '../evidence';
 import { lookAlike } from '../layout/cells';
 import { periodsOf } from '../words/dates';
-import { CERTAIN, hasPlaceholder, PLACEHOLDER } from '../words/names';
+import { CERTAIN, hasPlaceholder, TEMPLATE_NAME } from '../words/names';
 import { isPlace } from '../words/places';
 import { isLink } from '../words/reach';
 import { textsOf, type JudgedLine } from './head-lines';
@@ -11,7 +11,7 @@ import type { Reader } from './reader';
 
 export const MOST_HEAD_LINES = 8;
 
-const BETWEEN_FIELDS = new RegExp(` [|·•] |${PLACEHOLDER.source}`);
+const BETWEEN_FIELDS = new RegExp(` [|·•] |${TEMPLATE_NAME.source}`);
 
 export const isDated = (line: JudgedLine): boolean => line.period !== undefined;
 export const spaceAbove = ({ pitch, size }: JudgedLine): number =>

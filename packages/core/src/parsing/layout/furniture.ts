@@ -51,13 +51,13 @@ function marginCells({ cells, height }: PageCells): Cell[] {
 const standsAlone = (cell: Cell, { cells }: PageCells): boolean =>
   cells.every((other) => linesBetween(cell, other) < 0.5 || linesBetween(cell, other) > 1.8);
 
-const wordsOf = ({ text }: Cell): string => text.toLowerCase().replace(/\b\d{1,2}$/, '');
+const withoutPageNumber = ({ text }: Cell): string => text.toLowerCase().replace(/\b\d{1,2}$/, '');
 
 /** The same words at the same height of another page, a closing number aside. */
 const repeats = (cell: Cell, other: Cell): boolean =>
   other.page !== cell.page &&
   Math.round(other.y / 6) === Math.round(cell.y / 6) &&
-  wordsOf(other) === wordsOf(cell);
+  withoutPageNumber(other) === withoutPageNumber(cell);
 
 function furnitureOf(page: PageCells, margin: Cell[], margins: Cell[][], name: string): Cell[] {
   const numbers = margin.filter(isPageNumber);

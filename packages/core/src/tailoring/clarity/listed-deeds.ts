@@ -1,5 +1,5 @@
-import { wordSet } from '../../text';
-import { isContent, isDeterminer, verbOf, type Word } from '../../vocabulary/wording';
+import { isDeterminer, wordSet } from '../../text';
+import { isContent, verbOf, type Word } from '../../vocabulary/wording';
 import { isJoiner, startsItem } from '../noun-phrases';
 
 /** Before a bare noun these are as often part of it: "training programs", "billing questions". */

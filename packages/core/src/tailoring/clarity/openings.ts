@@ -1,13 +1,6 @@
-import { wordSet } from '../../text';
+import { isDeterminer, wordSet } from '../../text';
 import { findTerms } from '../../vocabulary';
-import {
-  conjugate,
-  isContent,
-  isDeterminer,
-  wordsOf,
-  type VerbForm,
-  type Word,
-} from '../../vocabulary/wording';
+import { conjugate, isContent, wordsOf, type VerbForm, type Word } from '../../vocabulary/wording';
 import { isBetterAsVerb } from '../keywords/wording';
 import { startsItem } from '../noun-phrases';
 import { inForm, replaced, swap, type Edit, type Replacement } from '../sentence-edits';

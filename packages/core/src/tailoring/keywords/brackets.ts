@@ -1,7 +1,7 @@
+import { hasCapital } from '../../text';
 import { lookUp } from '../../vocabulary';
 import { insert, type Replacement } from '../sentence-edits';
 import { isInBrackets, isJoinedOn, ownText, putInPlace, type Site } from './site';
-import { hasCapital } from './wording';
 
 // Brackets pair two names of one thing. They never tag a deed with a skill.
 

@@ -1,6 +1,6 @@
-import { isAcronym, isCapitalized, isPlural, wordSet } from '../../text';
+import { isAcronym, isCapitalized, isDeterminer, isPlural, wordSet } from '../../text';
 import { findTerms, findWording } from '../../vocabulary';
-import { isContent, isDeterminer } from '../../vocabulary/wording';
+import { isContent } from '../../vocabulary/wording';
 import { describesNext, isJoiner } from '../noun-phrases';
 import { takesBrackets, wordingAfter, wordingFirst } from './brackets';
 import { isAlone, isOneThing, isShownByTool, ownWords, type Site, type Way } from './site';

@@ -1,4 +1,4 @@
-import { isAcronym, isPlural } from '../../text';
+import { hasCapital, isAcronym, isPlural, isTitleCase } from '../../text';
 import { isContent, isOrdinaryWord, namesDoer } from '../../vocabulary/wording';
 import { describesNext, endOfPhrase, isJoiner } from '../noun-phrases';
 import { takesBrackets, wordingAfter, wordingFirst } from './brackets';
@@ -14,7 +14,7 @@ import {
   type Site,
   type Way,
 } from './site';
-import { hasCapital, namesAction, pluralOf } from './wording';
+import { namesAction, pluralOf } from './wording';
 
 // Ways for a term that the sentence shows by a noun.
 
@@ -66,7 +66,7 @@ function inOwnNumber(site: Site): string | undefined {
 
 /** Capitals in mid-sentence mark a name, such as a course's or a department's, which is a fact. */
 const isInTitle = ({ first, last }: Site): boolean =>
-  first.index > 0 && /^\p{Lu}\p{Ll}/u.test(last.text) && (first.gap === ' ' || first !== last);
+  first.index > 0 && isTitleCase(last) && (first.gap === ' ' || first !== last);
 
 /** Whether other words belong to the same name, as in "customer service score" and "Agile and Scrum ceremonies". */
 function isPartOfName(site: Site): boolean {

@@ -1,5 +1,5 @@
-import { wordSet } from '../../text';
-import { conjugate, isContent, isDeterminer, limitsOf, type Word } from '../../vocabulary/wording';
+import { isDeterminer, wordSet } from '../../text';
+import { conjugate, isContent, limitsOf, type Word } from '../../vocabulary/wording';
 import type { Site } from './site';
 
 /** After one of these, the words before cannot be taken for the verb's whole object. */

@@ -1,5 +1,5 @@
-import { isPlural, wordSet } from '../../text';
-import { isContent, isDeterminer, type Word } from '../../vocabulary/wording';
+import { isDeterminer, isPlural, wordSet } from '../../text';
+import { isContent, type Word } from '../../vocabulary/wording';
 import { endOfPhrase, isJoiner } from '../noun-phrases';
 import { swap, type Replacement } from '../sentence-edits';
 import { ownVerbs, RUNS_ON, verbForWording } from './deeds';

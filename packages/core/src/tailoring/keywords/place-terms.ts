@@ -1,11 +1,11 @@
 import type { TermMatch } from '../../scoring';
-import { isAcronym } from '../../text';
+import { hasCapital, isAcronym } from '../../text';
 import { termMeantBy, type Term } from '../../vocabulary';
 import { wordsOf } from '../../vocabulary/wording';
 import { draftsByLine, tryEdits, type Aim, type Draft } from '../drafts';
 import { MANNERS, waysToBringIn, type Manner } from './bring-in';
 import { homesInTurn, type Home } from './homes';
-import { hasWording, hasCapital, showsOnlyPart } from './wording';
+import { hasWording, showsOnlyPart } from './wording';
 
 /** More would read as stuffing. */
 const MOST_TERMS_A_SENTENCE = 2;

@@ -1,4 +1,4 @@
-import { isPlural, wordSet } from '../../text';
+import { hasCapital, isPlural, wordSet } from '../../text';
 import { broaderTerms, findWording, lookUp, termMeantBy, termsShownBy, type Term } from '../../vocabulary';
 import { isOrdinaryWord, wordsOf, type Word } from '../../vocabulary/wording';
 
@@ -69,8 +69,6 @@ export function inMidSentence(wording: string): string {
     isName(word) ? word : word.toLowerCase(),
   );
 }
-
-export const hasCapital = (name: string): boolean => /\p{Lu}/u.test(name);
 
 /** The verb that the head of a wording calls for, if there is a better one than "handle". */
 function ownVerbOf(head: Word): string | undefined {

@@ -6,7 +6,7 @@ import { spanOfName, type PrivateSpan } from './spans';
 const LONGEST_COMPANY_NAME = 4;
 
 /** "Inc", "Oy" and ", PC" are legal forms, where "As", "Co-op" and a "Dell PC" are not. */
-function isLegalForm(token: Token, next: Token | undefined): boolean {
+function actsAsLegalForm(token: Token, next: Token | undefined): boolean {
   const { text, key, gap } = token;
   if (!LEGAL_FORMS.has(text.toLowerCase().replaceAll('.', '')) || !isCapitalized(token)) return false;
   const mayBeInitials = /^[A-Z]{2}$/.test(text) && !gap.includes(',');
@@ -26,7 +26,7 @@ function startOfCompany(tokens: readonly Token[], form: number): Token | undefin
 export function companiesIn(text: string): PrivateSpan[] {
   const tokens = tokensOf(text);
   return tokens.flatMap((token, at) => {
-    const first = isLegalForm(token, tokens[at + 1]) && startOfCompany(tokens, at);
+    const first = actsAsLegalForm(token, tokens[at + 1]) && startOfCompany(tokens, at);
     return first ? [spanOfName('EMPLOYER', first, token)] : [];
   });
 }

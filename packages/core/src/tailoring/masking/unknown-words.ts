@@ -1,4 +1,5 @@
 import {
+  hasCapital,
   isAcronym,
   isFunctionWord,
   isPlural,
@@ -11,7 +12,7 @@ import {
 import { wordUse } from '../../vocabulary';
 import { correctionOf, isOrdinaryWord, verbOf } from '../../vocabulary/wording';
 import { isCommon, isJobTitle, isKnownTerm } from './common-words';
-import { isStandard } from './shapes/standards';
+import { isStandard } from './shapes';
 import { spanOfName, termsByOffset, type PrivateSpan } from './spans';
 
 /** First names and nicknames that a dictionary also lists. Every other name is told by not being in one. */
@@ -113,9 +114,7 @@ function isOrdinary(token: Token, at: number, line: Line): boolean {
   if (/\p{N}/u.test(text)) return (text.match(WORD_IN_CODE) ?? []).every(isCommon);
   if (LONE_LETTER.test(text)) return true;
   if (TITLE_CASE.test(text)) return isOrdinaryInTitleCase(token, at, line);
-  const isKnown = /\p{Lu}/u.test(text)
-    ? isOrdinaryWithCapitals(token, at, line)
-    : isOrdinaryInLowerCase(token);
+  const isKnown = hasCapital(text) ? isOrdinaryWithCapitals(token, at, line) : isOrdinaryInLowerCase(token);
   return isKnown || isUnit(token, at, line);
 }
 

@@ -1,4 +1,14 @@
-import { isFunctionWord, isPreposition, memoizeLines, tokensOf, wordSet, type Token } from '../../text';
+import {
+  isDeterminer,
+  isFunctionWord,
+  isPreposition,
+  memoizeLines,
+  NOT_PEOPLE,
+  roundsFigure,
+  tokensOf,
+  wordSet,
+  type Token,
+} from '../../text';
 import { isOrdinaryWord } from './dictionary';
 import { verbOf, type Verb, type VerbForm } from './verb-forms';
 
@@ -18,7 +28,6 @@ export interface Word extends Token {
 
 type Use = 'main' | 'minor';
 
-const DETERMINERS = wordSet('a an the my our their its his her each every all any both this these those');
 const OPENERS = wordSet(`i we also have has had am was were then often still now currently sometimes always
   never not co re self cross double de`);
 const JOINERS = wordSet('and or then but');
@@ -37,8 +46,6 @@ const LISTED_AS_NOUN =
   supply support survey switch tag test track transfer travel trim type update upgrade use visit volunteer wire work`);
 
 const opensPhrase = ({ key }: Token): boolean => isPreposition(key) || LEADS_EXAMPLE.has(key);
-export const isDeterminer = (word: Token | undefined): boolean =>
-  DETERMINERS.has(word?.text.toLowerCase() ?? '');
 export const isContent = (word: Token): boolean =>
   /^[A-Z]{2,}$/.test(word.text) || !(isFunctionWord(word.text.toLowerCase()) || opensPhrase(word));
 
@@ -124,10 +131,6 @@ function useOf(words: Word[], word: Word, verb: Verb, lead: Verb | undefined): U
     : undefined;
 }
 
-/** The "about" of "for about 8 clients" is no preposition. */
-const roundsFigure = ({ key, index }: Word, words: Word[]): boolean =>
-  (key === 'about' || key === 'around') && /^\d/.test(words[index + 1]?.key ?? '');
-
 /** The words of a line with their parts. */
 export const wordsOf = memoizeLines((line): Word[] => {
   // Spreading a token into a larger object is many times slower than listing its fields.
@@ -163,7 +166,7 @@ export const wordsOf = memoizeLines((line): Word[] => {
     } else if (isContent(word) && !isOpener(word)) hasObject = true;
     word.clause = clause;
     word.preposition = preposition;
-    if (opensPhrase(word) && word.gap !== '-' && !roundsFigure(word, words)) preposition = word.key;
+    if (opensPhrase(word) && word.gap !== '-' && !roundsFigure(words, word.index)) preposition = word.key;
   }
   return words;
 });
@@ -171,12 +174,14 @@ export const wordsOf = memoizeLines((line): Word[] => {
 const PEOPLE = wordSet(`accountant agent aide analyst applicant assistant associate boss captain chef chief
   consultant cook executive expert foreman head journeyman lead master mechanic nurse principal president
   representative superintendent`);
-const NOT_PEOPLE =
-  wordSet(`order paper water number center counter register transfer deliver answer monitor cover
-  offer filter computer letter quarter floor door error color labor meter power weather ledger master enter
-  gather lower discover recover refer administer foster tailor solder mentor tutor author partner volunteer
-  engineer pioneer list assist checklist other under over after`);
+/** In a line of work these are more often deeds or things than people. */
+const SELDOM_PEOPLE = wordSet(
+  'author counter engineer master mentor monitor partner pioneer tailor tutor volunteer',
+);
+
+const endsLikePerson = (key: string): boolean =>
+  /..(er|or|ist|ian)$/.test(key) && !NOT_PEOPLE.has(key) && !SELDOM_PEOPLE.has(key);
 
 /** Whether a noun names someone by what they do. Sharing a line with a manager is not managing. */
 export const namesDoer = (word: Word): boolean =>
-  !word.verb && (PEOPLE.has(word.key) || (/..(er|or|ist|ian)$/.test(word.key) && !NOT_PEOPLE.has(word.key)));
+  !word.verb && (PEOPLE.has(word.key) || endsLikePerson(word.key));

@@ -1,5 +1,5 @@
 export { isOrdinaryWord } from './dictionary';
-export { isContent, isDeterminer, namesDoer, wordsOf, type Word } from './grammar';
+export { isContent, namesDoer, wordsOf, type Word } from './grammar';
 export { listed, phraseFinder } from './phrases';
 export { paraphrases } from './paraphrases';
 export { correctionOf, withoutGarble } from './spelling';

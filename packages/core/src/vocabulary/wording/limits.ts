@@ -28,7 +28,9 @@ const SERVED =
   wordSet(`customer client guest patient resident student pupil child kid family shopper caller visitor
   user member passenger person tenant parent patron learner senior borrower diner`);
 
-const RANKS = wordSet('assistant associate junior deputy vice trainee student apprentice aspiring former');
+const LESSER_RANKS = wordSet(
+  'assistant associate junior deputy vice trainee student apprentice aspiring former',
+);
 const LEADS_OBJECT = wordSet('the a an our my up to');
 const LONGEST_OBJECT = 5;
 const LONGEST_REACH = 39;
@@ -75,7 +77,7 @@ function describedNouns({ first, following }: Place): Word[] {
 function nextWord({ first, following }: Place): Word[] {
   const [next] = following;
   if (!next) return [];
-  if (RANKS.has(first.key))
+  if (LESSER_RANKS.has(first.key))
     return isContent(next) ? following.slice(0, 2).filter((word) => word.gap === ' ' && namesDoer(word)) : [];
   return /[,;.)]/.test(next.gap) ? [] : following.filter(isContent).slice(0, 1);
 }

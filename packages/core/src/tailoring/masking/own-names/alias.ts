@@ -1,5 +1,5 @@
 import { LEGAL_FORMS } from '../../../resume';
-import { isFunctionWord, tokenize, type Token } from '../../../text';
+import { hasCapital, isFunctionWord, tokenize, type Token } from '../../../text';
 import { GENERIC, isCommon } from '../common-words';
 import type { PrivateKind } from '../spans';
 
@@ -106,7 +106,7 @@ function needsOfRun(run: Token[], words: Token[], kind: PrivateKind): Alias['nee
 export function aliasesOf({ kind, text }: Name): Alias[] {
   const words = wordsOfName(text);
   // Whoever gives the name no capital here will give it none in a bullet.
-  const hasCapitals = /\p{Lu}/u.test(text);
+  const hasCapitals = hasCapital(text);
   return runsOf(words).flatMap((run) => {
     const needs = kind === 'NAME' ? needsOfPersonsRun(run, words) : needsOfRun(run, words, kind);
     if (!needs) return [];

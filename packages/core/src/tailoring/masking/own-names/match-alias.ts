@@ -1,4 +1,4 @@
-import { isGerund, isPossessive, type Token } from '../../../text';
+import { isCapitalized, isGerund, isPossessive, type Token } from '../../../text';
 import { isContent, verbOf } from '../../../vocabulary/wording';
 import { GENERIC } from '../common-words';
 import type { termsByOffset } from '../spans';
@@ -17,7 +17,6 @@ interface Text {
   terms: ReturnType<typeof termsByOffset>;
 }
 
-const opensWithCapital = (token: Token | undefined): boolean => /^\p{Lu}/u.test(token?.text ?? '');
 /** "Anchor", but also "eBright" and "3M". */
 const isNotLowerCase = ({ text }: Token): boolean => /^\P{Ll}|\p{Lu}/u.test(text);
 const isInCapitals = ({ text }: Token): boolean => /^[\p{Lu}\d.&]+(['’]?s)?$|&/u.test(text);
@@ -36,9 +35,9 @@ function isWorkplace({ previous, next }: Occurrence): boolean {
 
 /** "At Memorial" and "Memorial's", but not "for Memorial Day". */
 const standsAlone = ({ first, previous, next }: Occurrence): boolean =>
-  opensWithCapital(first) &&
+  isCapitalized(first) &&
   (isPossessive(first) ||
-    (/^(at|for|joined|left|across)$/.test(previous?.key ?? '') && !opensWithCapital(next)));
+    (/^(at|for|joined|left|across)$/.test(previous?.key ?? '') && !isCapitalized(next)));
 
 /** Underscores and hash signs mark a handle, in which nobody writes capitals. */
 const isInHandle = ({ first, next }: Occurrence): boolean =>
@@ -71,7 +70,7 @@ const isOpeningVerb = ({ first, previous, next }: Occurrence, { tokens }: Text):
   !!verbOf(first.text) &&
   next?.gap === ' ' &&
   /^(the|a|an|all|up|each|every)$/.test(next.text) &&
-  !opensWithCapital(tokens[2]);
+  !isCapitalized(tokens[2]);
 
 /** Whether the words from `at` on are an alias, and not ordinary words that are spelled like it. */
 export function matchesAlias(alias: Alias, text: Text, at: number): boolean {

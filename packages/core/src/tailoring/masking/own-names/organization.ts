@@ -35,7 +35,7 @@ const lettersOf = (words: Token[]): string[] => words.map(({ key }) => key.charA
 const withoutLinks = (words: Token[]): Token[] => words.filter((word) => !isLinking(word));
 
 /** With and without the small words and the legal form, and cut short. */
-function initialsOf(words: Token[]): string[] {
+function acronymsOf(words: Token[]): string[] {
   const [core, plain] = [coreOf(words), withoutLinks(words)];
   return [withoutLinks(core), core, plain, ...INITIALS_LENGTHS.map((length) => plain.slice(0, length))]
     .filter(({ length }) => length > 1)
@@ -67,7 +67,7 @@ export const organizationAliases = (organization: string): Alias[] =>
     const words = wordsOfName(text);
     return [
       ...aliasesOf({ kind: 'EMPLOYER', text }),
-      ...initialsOf(words).map((letters) => initialsAlias('EMPLOYER', letters)),
+      ...acronymsOf(words).map((letters) => initialsAlias('EMPLOYER', letters)),
       ...[...joinedInitialsOf(text), ...loneInitialOf(words)].map((keys): Alias => ({
         kind: 'EMPLOYER',
         keys,

@@ -11,7 +11,7 @@ const SHORTEST_LOCAL_NUMBER = '555 0142'.length;
 
 export const personsName = ({ contact }: Resume): string => contact.fullName.replace(LETTERS_AFTER_NAME, '');
 
-function initialsOf([first = '', ...later]: string[]): string[] {
+function formsWithInitials([first = '', ...later]: string[]): string[] {
   const initials = later.map((part) => part.charAt(0));
   return later.length ? [initials.join(''), ...initials].map((rest) => first.charAt(0) + rest) : [];
 }
@@ -30,7 +30,7 @@ export function personAliases(resume: Resume): Alias[] {
   const parts = wordsOfName(name).map(({ key }) => key);
   return [
     ...[name, ...namesBesideName(resume)].flatMap((text) => aliasesOf({ kind: 'NAME', text })),
-    ...initialsOf(parts).map((letters) => initialsAlias('NAME', letters)),
+    ...formsWithInitials(parts).map((letters) => initialsAlias('NAME', letters)),
   ];
 }
 

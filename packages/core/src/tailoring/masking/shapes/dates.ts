@@ -1,4 +1,4 @@
-import { findPeriods, MONTH_PATTERN as MONTH } from '../../../resume';
+import { DAY_PATTERN as DAY, findPeriods, MONTH_PATTERN as MONTH } from '../../../resume';
 import { wordSet } from '../../../text';
 import { findTerms } from '../../../vocabulary';
 import { isCommon } from '../common-words';
@@ -6,7 +6,6 @@ import type { PrivateSpan } from '../spans';
 import { inAnyCase, matchAt, pattern, STARTS_NUMBER, type Match, type Shapes } from './shape';
 import { followsStandard } from './standards';
 
-const DAY = String.raw`[0-3]?\d(?:st|nd|rd|th)?`;
 const YEAR = String.raw`(?:19[5-9]\d|20[0-3]\d)`;
 const LATEST_YEAR = 2039;
 const MONTHS_IN_YEAR = 12;

@@ -7,6 +7,8 @@ import { employerShapes, personShapes } from './introduced-names';
 import { placeShapes } from './places';
 import { matchAt, type Shape, type Shapes } from './shape';
 
+export { isStandard } from './standards';
+
 const ofKind = (kind: PrivateKind, shapes: Shapes): (Shape & { kind: PrivateKind })[] =>
   Object.values(shapes).map((shape) => ({ kind, ...(shape instanceof RegExp ? { pattern: shape } : shape) }));
 

@@ -3,7 +3,7 @@ const LIGATURES = /[\uFB00-\uFB06]/g;
 const UNPRINTABLE = /[\p{Cc}\p{Cs}\u00AD\u200B\u202D\u202E\u2060\uFEFF\uFFFE\uFFFF]/gu;
 
 /** One line of plain letters and hyphens, which a keyword search can find. */
-export const cleanText = (text: string): string =>
+export const printable = (text: string): string =>
   text
     .replace(/[\t-\r]/g, ' ')
     .replace(UNPRINTABLE, '')
