@@ -16,6 +16,51 @@ const upwards = (names) => ({
   message: 'Imports point one way: apps → documents → core.',
 });
 
+const CORE_BANS = [NODE, UI, upwards('documents|server|cli|mobile')];
+
+/** Core's folders, lowest first. The light ones may join the app's first load. */
+const LIGHT_LAYERS = ['errors', 'lists', 'allowance', 'contract', 'resume', 'pages'];
+const LAYERS = [
+  'errors',
+  'lists',
+  'text',
+  'allowance',
+  'contract',
+  'resume',
+  'pages',
+  'vocabulary',
+  'parsing',
+  'recognition',
+  'posting',
+  'scoring',
+  'honesty',
+  'tailoring',
+];
+/** Files that are imported past their index, which would bring in the stemmer or every term. */
+const SIDE_DOORS = {
+  resume: ['text/memoize', 'text/word-sets'],
+  parsing: ['vocabulary/read-title', 'vocabulary/title-words', 'vocabulary/wording/verb-forms'],
+};
+
+function layerRules(layer, position) {
+  const folders = (names) => `^(\\.\\./)+(${names.join('|')})`;
+  const doors = ['vocabulary/wording', ...(SIDE_DOORS[layer] ?? [])];
+  const bans = [
+    {
+      regex: `${folders(LAYERS.slice(position + 1))}(/|$)`,
+      message: `Imports point one way: ${layer} is below that folder.`,
+    },
+    { regex: `(?!${folders(doors)}$)${folders(LAYERS)}/`, message: 'Import a folder through its index.' },
+  ];
+  if (LIGHT_LAYERS.includes(layer))
+    bans.push({ regex: `${folders(['text'])}$`, message: 'This would put the stemmer in the first load.' });
+  return {
+    files: [`packages/core/src/${layer}/**/*.ts`],
+    ignores: TESTS,
+    rules: forbidImports(...CORE_BANS, ...bans),
+  };
+}
+
 const NOT_IN_HERMES = 'Hermes, which runs this code on phones, lacks it.';
 const hermesRules = {
   'no-restricted-properties': [
@@ -65,10 +110,11 @@ export default defineConfig(
     files: ['packages/core/**/*.ts'],
     ignores: TESTS,
     rules: {
-      ...forbidImports(NODE, UI, upwards('documents|server|cli|mobile')),
+      ...forbidImports(...CORE_BANS),
       'no-restricted-syntax': ['error', ...hermesSyntax, clockSyntax],
     },
   },
+  LAYERS.map(layerRules),
   {
     files: ['packages/documents/**/*.ts'],
     ignores: [...TESTS, '**/*.node.ts'],
@@ -83,7 +129,7 @@ export default defineConfig(
     ignores: [...TESTS, 'apps/mobile/src/on-demand/**'],
     rules: forbidImports(NODE, upwards('server|cli'), {
       regex:
-        '^@honest-resume/(documents/(read|write)|core/(parsing|recognition|vocabulary|posting|scoring|tailoring|honesty))',
+        '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|vocabulary|posting|scoring|tailoring|honesty))',
       allowTypeImports: true,
       message: 'This would join the first load: reach it through src/on-demand.',
     }),
