@@ -1,23 +1,24 @@
+import { counted } from '@honest-resume/core/lists';
 import { PASTE_LIMITS } from '@honest-resume/core/pages';
 import { router } from 'expo-router';
 import { useEffect } from 'react';
-import { loadEngine, preloadEngine } from '@/on-demand';
+import { loadEngine } from '@/on-demand';
 import { useDraft } from '@/storage/use-draft';
 import { Button } from '@/ui/button';
 import { messageOf } from '@/ui/error-notice';
 import { Field } from '@/ui/field';
-import { countOf } from '@/ui/format';
 import { LockIcon } from '@/ui/icons';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { useJob } from '@/ui/use-job';
+import { prepareParser } from './prepare-parser';
 import { useAddResume } from './use-add-resume';
 
 export function PasteScreen() {
   const [draft, updateDraft] = useDraft<string>('paste');
   const text = draft ?? '';
   const addResume = useAddResume();
-  useEffect(preloadEngine, []);
+  useEffect(prepareParser, []);
 
   const read = useJob({
     async work(rawText: string) {
@@ -49,7 +50,7 @@ export function PasteScreen() {
           read.reset();
           void updateDraft(() => typed);
         }}
-        hint={`${countOf(text.length, 'character')}. It takes ${PASTE_LIMITS.min} to ${PASTE_LIMITS.max.toLocaleString('en-US')}.`}
+        hint={`${counted(text.length, 'character')}. It takes ${PASTE_LIMITS.min} to ${PASTE_LIMITS.max.toLocaleString('en-US')}.`}
         problem={read.error ? messageOf(read.error) : undefined}
       />
       <Notice

@@ -1,7 +1,8 @@
 import { FILE_LIMITS, type SourceDocument } from '@honest-resume/core/pages';
-import { loadReader, preloadEngine, preloadReader } from '@/on-demand';
+import { loadReader, preloadReader } from '@/on-demand';
 import { pickFile } from '@/platform/pick-file';
 import type { SourceFile } from '@/storage/resumes';
+import { prepareParser } from './prepare-parser';
 
 const RESUME_TYPES = [
   'application/pdf',
@@ -22,7 +23,7 @@ export async function pickResumeFile(): Promise<PickedResume | undefined> {
   const picking = pickFile(RESUME_TYPES, FILE_LIMITS.bytes);
   // What reads the file loads while the user is choosing it.
   preloadReader();
-  preloadEngine();
+  prepareParser();
   const file = await picking;
   return file && { file, document: await (await loadReader()).readDocument(file.bytes) };
 }
