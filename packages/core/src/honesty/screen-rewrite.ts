@@ -1,4 +1,4 @@
-import { isCapitalized } from '../text';
+import { isCapitalized, tokensOf } from '../text';
 import { findTerms, findWording } from '../vocabulary';
 import { isContent, type Word } from '../vocabulary/wording';
 import { examine } from './check-rewrite';
@@ -79,8 +79,11 @@ const dropsName = ({ said, kept }: Comparison): boolean =>
 function dropsSkill({ before, after }: Comparison): boolean {
   const isStillSaid = (wording: string) => {
     if (after.text.toLowerCase().includes(wording.toLowerCase())) return true;
-    const how = findWording(after.text, wording)?.how;
-    return how === 'literal' || how === 'otherName' || how === 'wordForm';
+    const showing = findWording(after.text, wording);
+    if (showing?.how !== 'described') return showing !== undefined && showing.how !== 'narrower';
+    // "Charted assessments" only describes charting, but it keeps the word.
+    const shown = tokensOf(after.text.slice(showing.start, showing.end));
+    return tokensOf(wording).every(({ stem }) => shown.some((word) => word.stem === stem));
   };
   return findTerms(before.text).some(({ start, end }) => !isStillSaid(before.text.slice(start, end)));
 }

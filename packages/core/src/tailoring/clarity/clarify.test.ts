@@ -34,6 +34,10 @@ describe('clarity', () => {
     expect(changesTo(pastJob(bullet))).toEqual([]);
   });
 
+  it('turns a skill into its verb where the posting does not use the word', () => {
+    expect(changesTo(pastJob('Responsible for charting assessments'))[0]?.after).toBe('Charted assessments');
+  });
+
   it('keeps a word of the posting while tightening around it', () => {
     expect(changesTo(pastJob('Responsible for charting assessments'), ['charting'])[0]?.after).toBe(
       'Handled the charting of assessments',

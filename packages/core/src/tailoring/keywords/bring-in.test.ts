@@ -8,6 +8,7 @@ describe('the posting’s wording', () => {
     rows(`
     Accounts Payable | Ran A/P for two shops | Ran accounts payable (A/P) for two shops
     electronic medical records | Charted visits in Epic | Charted visits in electronic medical records (Epic)
+    acute care | Care for adults on a medical-surgical unit | Care for adults on a medical-surgical acute care unit
     CRM | Log every call in Salesforce | Log every call in Salesforce (CRM)
     accounting software | Posted receipts in Sage 50 | Posted receipts in accounting software (Sage 50)
     digital marketing | Planned online marketing for a florist | Planned digital marketing for a florist

@@ -2,7 +2,7 @@ import { findWording } from '../../vocabulary';
 import { verbOf, wordsOf, type Word } from '../../vocabulary/wording';
 import type { Draft } from '../drafts';
 import { mainTenseOf, replaced, type Edit } from '../sentence-edits';
-import { nameTheKind } from './by-kind';
+import { kindOfWorkplace, nameTheKind } from './by-kind';
 import { joinNouns, keepJargon, pairAcronym, reorderNouns, swapName } from './by-name';
 import { deedAsTerm } from './for-deed';
 import { phrasalAsNoun, termForCount, verbAsNoun } from './for-verb';
@@ -13,7 +13,7 @@ import { hasWording, readWording } from './wording';
 
 /** These change a word or two. */
 const SMALL_WAYS = [pairAcronym, keepJargon, swapName, reorderNouns, joinNouns];
-const IN_PLACE = [...SMALL_WAYS, nameTheKind, verbAsNoun, phrasalAsNoun, deedAsTerm];
+const IN_PLACE = [...SMALL_WAYS, nameTheKind, kindOfWorkplace, verbAsNoun, phrasalAsNoun, deedAsTerm];
 /** These build on to the sentence. */
 const FRAMES = [nameTheObject, termForCount, leadWithTerm, leadWithCommand];
 

@@ -2,11 +2,12 @@ import { isAcronym, isCapitalized, isDeterminer, isPlural, wordSet } from '../..
 import { findTerms, findWording } from '../../vocabulary';
 import { isContent } from '../../vocabulary/wording';
 import { describesNext, isJoiner } from '../noun-phrases';
+import { insert } from '../sentence-edits';
 import { takesBrackets, wordingAfter, wordingFirst } from './brackets';
 import { isAlone, isOneThing, isShownByTool, ownWords, type Site, type Way } from './site';
 import { namesAbility } from './wording';
 
-// The way for a term that the sentence shows by a kind of it.
+// The ways for a term that the sentence shows by a kind of it.
 
 const UNCOUNTED = wordSet('software equipment media');
 const LIST_GAP = /^(?:,|,? and|,? or| &|\/) ?$/;
@@ -51,4 +52,19 @@ export const nameTheKind: Way = (shown) => {
   if (namesAbility(wording)) return isAlone(site) && isTool ? wordingFirst(site) : undefined;
   if (canLead(site) && (isTool || isAlone(site))) return wordingFirst(site);
   return isTool ? wordingAfter(site) : undefined;
+};
+
+const WORKPLACES = wordSet('unit ward floor clinic department setting');
+
+/** A specialty and its kind, where it names a workplace: "a medical-surgical acute care unit". */
+export const kindOfWorkplace: Way = (site) => {
+  const { how, words, last, wording } = site;
+  const place = words[last.index + 1];
+  const namesPlace = place?.gap === ' ' && WORKPLACES.has(place.key) && !describesNext(place, words);
+  const isNew = wording.words.every(({ stem }) => !ownWords(site).some((word) => word.stem === stem));
+  const isField =
+    how === 'narrower' && wording.shape !== 'command' && !isShownByTool(site) && !namesAbility(wording);
+  return namesPlace && isNew && isField && !isPlural(wording.head)
+    ? [insert(last.end, ` ${wording.text}`)]
+    : undefined;
 };

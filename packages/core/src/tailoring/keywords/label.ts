@@ -23,9 +23,10 @@ function isSubject(site: Site): boolean {
   return how === 'narrower' || !isInList;
 }
 
-/** "Hiring: Hired staff" and "Financial reports: Prepared financial statements" stutter. */
+/** "Hiring: Hired staff", "Acute care: Care for adults" and "Financial reports: Prepared financial statements" stutter. */
 function stutters(site: Site): boolean {
-  const { wording, first, how } = site;
+  const { wording, words, first, how } = site;
+  if (words[0]?.key === wording.words.at(-1)?.key) return true;
   if (how === 'otherName')
     return ownWords(site).some(
       (word) => isContent(word) && wording.words.some(({ key }) => key === word.key),
