@@ -172,6 +172,7 @@ test('the opt-out stops reports and counts at once, and outlasts Delete All Data
   await user.press('Delete All Data');
   await user.press('Delete everything');
   await user.sees('All data deleted');
+  await user.isBackAt(/^\/$/);
   await page.reload();
   await user.pastesResume();
 

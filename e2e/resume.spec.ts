@@ -153,7 +153,7 @@ test('a long resume is drawn whole, and the editor opens at its last role', asyn
   await expect(employer).toBeInViewport();
   await employer.fill('Harbor Depot');
   await user.press('Save');
-  await expect(user.button('Tailor to Posting')).toBeVisible();
+  await user.isBackAt(/^\/resume\/[^/]+$/);
   await page.reload();
   await expect(user.paper().getByRole('listitem').filter({ hasText: 'incoming stock' })).toHaveCount(120);
   await expect(user.paper()).toContainText('Harbor Depot');
@@ -253,6 +253,7 @@ test('a resume can be renamed, duplicated, deleted and brought back until the ne
   await user.press('Rename, duplicate or delete');
   await user.press(/^Delete/);
   await expect(user.button('Undo')).toBeVisible();
+  await user.isBackAt(/^\/$/);
   await page.reload();
   await expect(cards).toHaveCount(1);
   await expect(user.button('Undo')).toBeHidden();

@@ -72,6 +72,12 @@ export class User {
     await this.press('Tailor');
     await this.press(/^Subscribe for/);
     await this.sees(/^Uses 1 of your \d+ remaining/);
+    await this.isBackAt(/\/tailor$/);
+  }
+
+  /** Going back shows the screen before the browser changes its address, and a reload would undo it. */
+  async isBackAt(path: RegExp) {
+    await expect(this.page).toHaveURL(({ pathname }) => path.test(pathname));
   }
 
   /** The first request, which asks for consent. */
