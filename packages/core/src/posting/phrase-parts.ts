@@ -1,5 +1,5 @@
 import { isActionNoun, isCapitalized, isJoined, type Stretch, type Token } from '../text';
-import { rarityOf } from '../vocabulary';
+import { rarityOf } from '../vocabulary/wording';
 import { isNameShaped } from './noun-phrases';
 import { propose, type Origin, type Proposal } from './proposal';
 import type { Sentence } from './sentences';

@@ -1,6 +1,7 @@
+import { rarityOf } from '../vocabulary/wording';
 import { mean } from '../lists';
 import { isFunctionWord, tokenize, type Token } from '../text';
-import { broaderTerms, rarityOf, relatedTerms, wordUse, type Term } from '../vocabulary';
+import { broaderTerms, relatedTerms, wordUse, type Term } from '../vocabulary';
 import type { Candidate, Occurrence } from './candidates';
 import { cuesOf, type Cues } from './cues';
 import type { PostingHeader } from './header';

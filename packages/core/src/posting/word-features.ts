@@ -1,3 +1,4 @@
+import { rarityOf, UNLISTED } from '../vocabulary/wording';
 import { mean } from '../lists';
 import {
   isActionNoun,
@@ -8,7 +9,7 @@ import {
   isPossessive,
   type Token,
 } from '../text';
-import { rarityOf, relatedTerms, UNLISTED, wordUse, type Term } from '../vocabulary';
+import { relatedTerms, wordUse, type Term } from '../vocabulary';
 import type { Occurrence } from './candidates';
 import { isNameShaped } from './noun-phrases';
 import type { Features } from './ranker';

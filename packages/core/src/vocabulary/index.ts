@@ -10,4 +10,3 @@ export { termsShownBy } from './shown';
 export { lookUp, type Term, type TermKind } from './term';
 export { cleanTitle, compareTitles, titleFamilyOf, titleLikeness, type TitleMatch } from './titles';
 export { wordUse } from './word-use';
-export { rarityOf, UNLISTED } from './rarity';
