@@ -243,6 +243,7 @@ describe('what only looks private', () => {
     'Worked 14/14 hitches on 737-800s and cut 5/16 plate',
     'Tested 3000 psi lines and 12 kV feeders to 49 CFR 192',
     'Hold NQF Level 5 and Class II tickets',
+    'Start IVs and draw blood',
     'Chased invoices at 30/60/90 days',
     'I’m the stakeholder contact for app rollouts',
     'Ran contracts under FIDIC 1999',

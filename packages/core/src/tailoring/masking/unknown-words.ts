@@ -42,7 +42,7 @@ const CONTRACTION = /['’](?:m|t|d|re|ve|ll)$/i;
 const TITLE_CASE = /^(?:\p{Lu}['’]|Ma?c|D[aei]|L[ae])?\p{Lu}[\p{Ll}\p{M}]+(?:['’]s)?$/u;
 /** Latin or Greek. In other scripts, one letter can be a name. */
 const LONE_LETTER = /^[\0-\u03FF]$/;
-const ROMAN_NUMERAL = /^[IVX]+$/;
+const ROMAN_NUMERAL = /^[IVX]+s?$/;
 /** "Node.js", "Socket.io". */
 const LIBRARY = /\.(?:js|net|io)$/i;
 /** Fewer letters beside a digit make a code: "S3", "ES2020", "797F". */
