@@ -1,7 +1,8 @@
+import { countOf } from '../lists';
 import type { KeyTerm } from '../posting';
 import { bulletsOf, rolesOf, type Resume } from '../resume';
 import { isFunctionWord, memoizeLines } from '../text';
-import { broaderTerms, lookUp, readLine, relatedTerms, type Term } from '../vocabulary';
+import { broaderTerms, findTerms, lookUp, readLine, relatedTerms, type Term } from '../vocabulary';
 import { atEntry, type Where } from './parts';
 
 /** What a text is about, from the most telling sign to the least. */
@@ -21,13 +22,12 @@ function subjectWith(terms: Term[], stems: Set<string>): Subject {
   return { terms, neighbors, stems, fields: terms.map(({ field }) => field) };
 }
 
-const subjectOfLine = memoizeLines((text) => {
-  const { named, stems } = readLine(text);
-  return subjectWith(
-    named.filter(({ nested }) => !nested).map(({ term }) => term),
-    stems,
-  );
-});
+const subjectOfLine = memoizeLines((text) =>
+  subjectWith(
+    findTerms(text).map(({ term }) => term),
+    readLine(text).stems,
+  ),
+);
 
 const subjectOfTerm = memoizeLines((wordings): Subject => {
   const whole = lookUp(wordings);
@@ -43,11 +43,7 @@ const subjectOfTerm = memoizeLines((wordings): Subject => {
   };
 });
 
-function shared<Item>(wanted: Item[], held: Item[]): number {
-  let count = 0;
-  for (const item of wanted) if (held.includes(item)) count++;
-  return count;
-}
+const shared = <Item>(wanted: Item[], held: Item[]): number => countOf(wanted, (item) => held.includes(item));
 
 function closeness(wanted: Subject, line: Subject): number {
   let words = 0;

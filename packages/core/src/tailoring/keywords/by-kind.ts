@@ -1,6 +1,6 @@
 import { isAcronym, isCapitalized, isDeterminer, isPlural, wordSet } from '../../text';
 import { findTerms, findWording } from '../../vocabulary';
-import { isContent } from '../../vocabulary/wording';
+import { isContent, type Word } from '../../vocabulary/wording';
 import { describesNext, isJoiner } from '../noun-phrases';
 import { insert } from '../sentence-edits';
 import { takesBrackets, wordingAfter, wordingFirst } from './brackets';
@@ -40,13 +40,15 @@ function canLead(site: Site): boolean {
   return needsNoArticle && !leavesNameOut && !isDescribed && !isDeterminer(previous);
 }
 
+const hasOwn = (site: Site, { stem }: Word): boolean => ownWords(site).some((word) => word.stem === stem);
+
 /** A tool and its kind: "electronic medical records (Epic)". In a list of skills, any skill and its kind. */
 export const nameTheKind: Way = (shown) => {
   if (shown.how !== 'narrower' || shown.first.main || shown.wording.shape === 'command') return undefined;
   const site = withSiblings(shown);
   const { wording, words, last } = site;
   const isTool = isShownByTool(shown);
-  const saysItAlready = wording.words.every(({ stem }) => ownWords(site).some((word) => word.stem === stem));
+  const saysItAlready = wording.words.every((word) => hasOwn(site, word));
   if (saysItAlready || !takesBrackets(site) || describesNext(last, words) || isOneThing(site))
     return undefined;
   if (namesAbility(wording)) return isAlone(site) && isTool ? wordingFirst(site) : undefined;
@@ -61,7 +63,7 @@ export const kindOfWorkplace: Way = (site) => {
   const { how, words, last, wording } = site;
   const place = words[last.index + 1];
   const namesPlace = place?.gap === ' ' && WORKPLACES.has(place.key) && !describesNext(place, words);
-  const isNew = wording.words.every(({ stem }) => !ownWords(site).some((word) => word.stem === stem));
+  const isNew = !wording.words.some((word) => hasOwn(site, word));
   const isField =
     how === 'narrower' && wording.shape !== 'command' && !isShownByTool(site) && !namesAbility(wording);
   return namesPlace && isNew && isField && !isPlural(wording.head)
