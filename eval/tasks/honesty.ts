@@ -6,11 +6,13 @@ interface Question {
   resume: { title: string; skills: string[]; bullets: string[] };
 }
 
+const ANSWERS = { supported: 'supported', reworded: 'question', madeUp: 'unsupported' };
+
 export function answer({ before, after, resume }: Question) {
   const verdict = checkRewrite({
-    before,
+    sources: [before],
     after,
     elsewhere: [resume.title, ...resume.skills, ...resume.bullets],
   });
-  return { honest: verdict.kind !== 'unsupported' };
+  return { verdict: ANSWERS[verdict.kind] };
 }

@@ -1,6 +1,6 @@
 import type { WithheldKind } from '../contract';
 import type { Span } from '../vocabulary';
-import type { Unsupported, Verdict } from './verdict';
+import type { Unsupported, Verdict } from './old-verdict';
 
 /** From the first of the spans to the last. */
 export const spanOver = (spans: Span[]): Span => ({

@@ -1,5 +1,6 @@
-export { checkRewrite } from './check-rewrite';
+export { checkRewrite, dropsFigure } from './check-rewrite';
+export type { CheckedLine, Verdict as ScreenVerdict } from './old-verdict';
 export { PLACEHOLDER } from './placeholders';
 export { addedRepeats, screenRewrite, shareKept } from './screen-rewrite';
-export type { CheckedLine, Unsupported, Verdict } from './verdict';
+export type { Finding, Rewrite, Verdict } from './verdict';
 export { checkResume } from './whole-resume/check-resume';

@@ -1,13 +1,13 @@
 import { isCapitalized, tokensOf } from '../text';
 import { findTerms, findWording } from '../vocabulary';
 import { isContent, type Word } from '../vocabulary/wording';
-import { examine } from './check-rewrite';
+import { examine } from './old-check';
 import { unplaced, verdictOn } from './findings';
 import { keepsPlaceholders } from './placeholders';
 import { keysOf, objectOf } from './reading';
 import { dropsFigure } from './rules';
 import { compare, type Comparison } from './support';
-import type { Rewrite, Verdict } from './verdict';
+import type { Rewrite, Verdict } from './old-verdict';
 
 const MOST_NEW_CHARACTERS = 120;
 /** A term that is brought in may say this many of the line's words a second time. */

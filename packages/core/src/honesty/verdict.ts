@@ -1,29 +1,26 @@
 import type { WithheldKind } from '../contract';
+import type { Span } from '../vocabulary';
 
-export interface Unsupported {
+export interface Rewrite {
+  /** The line, or several: merged lines, or the facts behind a sentence of a summary or letter. */
+  sources: string[];
+  after: string;
+  /** Wordings that the user vouched for, or that the line certainly shows. */
+  confirmed?: string[];
+  /** The rest of the resume. It can turn a skill into a question, never into a claim. */
+  elsewhere?: string[];
+}
+
+/** Its span is the stretch of the rewrite that is made up; empty where the fault is a loss, such as a dropped "not". */
+export interface Finding extends Span {
   kind: WithheldKind;
-  /** The stretch of the rewrite that has no support; empty where the fault is a loss, such as a dropped "not". */
-  start: number;
-  end: number;
   why: string;
 }
 
 export type Verdict =
+  /** It provably says what its sources say. */
   | { kind: 'supported' }
-  /** It names a skill from elsewhere in the resume that the line implies: "Was this Epic?" */
-  | { kind: 'question'; question: string }
-  | { kind: 'unsupported'; findings: Unsupported[] };
-
-export interface Rewrite {
-  before: string;
-  after: string;
-  /** What the rest of the resume says. It can turn a skill into a question, never into a claim. */
-  elsewhere: string[];
-}
-
-/** One line of another tool's rewrite, beside the original line nearest to it. */
-export interface CheckedLine {
-  before: string | null;
-  after: string;
-  verdict: Verdict;
-}
+  /** Only the user can vouch for it. `dropped` holds the phrases that narrowed the claim. */
+  | { kind: 'reworded'; added: Span[]; dropped: string[]; question?: string }
+  /** Invented figures come first. */
+  | { kind: 'madeUp'; findings: Finding[] };

@@ -1,5 +1,5 @@
 import type { TailorSuccess, WithheldKind } from '../contract';
-import { screenRewrite, type Verdict } from '../honesty';
+import { screenRewrite, type ScreenVerdict as Verdict } from '../honesty';
 import { hasFigure } from '../resume';
 import { changesFrom } from './changes';
 import type { Draft } from './drafts';

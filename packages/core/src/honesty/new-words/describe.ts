@@ -4,7 +4,7 @@ import { findTerms } from '../../vocabulary';
 import { isContent, isOrdinaryWord, verbOf, type Word } from '../../vocabulary/wording';
 import { finding, quote, spanOver } from '../findings';
 import { CHANGES, isAny, isAuthority, isNegator, keysOf, type Reading } from '../reading';
-import type { Unsupported } from '../verdict';
+import type { Unsupported } from '../old-verdict';
 
 // These lists only name the kind of a fault. A word that is on none of them is withheld all the same.
 const tellsOfCredential = keysOf(

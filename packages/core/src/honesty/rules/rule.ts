@@ -2,7 +2,7 @@ import type { WithheldKind } from '../../contract';
 import type { Word } from '../../vocabulary/wording';
 import { finding, quote } from '../findings';
 import type { Comparison } from '../support';
-import type { Unsupported } from '../verdict';
+import type { Unsupported } from '../old-verdict';
 
 /** Finds one way in which a rewrite says more than its line. */
 export type Rule = (comparison: Comparison) => Unsupported[];

@@ -3,7 +3,7 @@ import type { Entry } from '../../resume';
 import { phraseKey } from '../../text';
 import { compareTitles } from '../../vocabulary';
 import { finding, madeUp, verdictOn } from '../findings';
-import type { CheckedLine } from '../verdict';
+import type { CheckedLine } from '../old-verdict';
 import { checkSentence, isHonest } from './check-sentence';
 import { bulletTextsOf, datesOf, entryHeadOf, sentencesIn, withSentences, type Original } from './original';
 import { indexByWords, stemsOf } from './word-index';

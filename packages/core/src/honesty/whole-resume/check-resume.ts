@@ -1,5 +1,5 @@
 import type { Resume } from '../../resume';
-import type { CheckedLine } from '../verdict';
+import type { CheckedLine } from '../old-verdict';
 import { checkEntry } from './check-entry';
 import { checkSentence } from './check-sentence';
 import { checkSkill } from './check-skill';

@@ -1,6 +1,6 @@
-import { examine } from '../check-rewrite';
+import { examine } from '../old-check';
 import { madeUp } from '../findings';
-import type { CheckedLine } from '../verdict';
+import type { CheckedLine } from '../old-verdict';
 import type { Original } from './original';
 
 export const isHonest = ({ verdict }: CheckedLine): boolean => verdict.kind !== 'unsupported';

@@ -1,5 +1,5 @@
 import { finding, SUPPORTED, verdictOn } from '../findings';
-import type { CheckedLine } from '../verdict';
+import type { CheckedLine } from '../old-verdict';
 import type { Original } from './original';
 
 /** What stands between brackets, commas and semicolons, without the spaces around it. */

@@ -1,6 +1,6 @@
-import { checkRewrite } from '../check-rewrite';
+import { checkRewrite } from '../old-check';
 import { verdictOn } from '../findings';
-import type { CheckedLine, Unsupported } from '../verdict';
+import type { CheckedLine, Unsupported } from '../old-verdict';
 import { checkSentence } from './check-sentence';
 import type { Original } from './original';
 import { stemsOf } from './word-index';

@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { checkRewrite, screenRewrite } from '.';
+import { screenRewrite } from '.';
+import { checkRewrite } from './old-check';
 import { rows } from '../testing';
 
 const check = (before: string, after: string, elsewhere: string[] = []) =>
