@@ -4,6 +4,7 @@ import { guessPostingHeader } from '@honest-resume/core/posting';
 import { tokenize } from '@honest-resume/core/text';
 import { describePosting, type Described } from '../../packages/core/src/posting/features';
 import type { Features } from '../../packages/core/src/posting/ranker';
+import { readSentences } from '../../packages/core/src/posting/sentences';
 
 export interface Label {
   file: string;
@@ -31,7 +32,13 @@ export function readLabeled(folder: string): LabeledPosting[] {
   return lines.map((line) => {
     const label: Label = JSON.parse(line);
     const text = readFileSync(join(folder, label.file), 'utf8');
-    return { label, described: describePosting(text, { ...guessPostingHeader(text), title: label.title }) };
+    return {
+      label,
+      described: describePosting(readSentences(text, label.title), {
+        ...guessPostingHeader(text),
+        title: label.title,
+      }),
+    };
   });
 }
 

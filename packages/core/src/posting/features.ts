@@ -2,7 +2,7 @@ import { findCandidates, type Candidate, type Occurrence } from './candidates';
 import type { PostingHeader } from './header';
 import { placeFeatures, sentenceFeatures } from './place-features';
 import type { Features } from './ranker';
-import { readSentences, type Sentence } from './sentences';
+import type { Sentence } from './sentences';
 import { surveyPosting } from './survey';
 import { termFeatures, wordFeatures } from './word-features';
 
@@ -86,8 +86,7 @@ function isEmployer({ term, occurrences: [{ wording }] }: Candidate, company: st
 }
 
 /** Every candidate of a posting with its features, which is also what the ranker is trained on. */
-export function describePosting(text: string, header: PostingHeader): Described[] {
-  const sentences = readSentences(text, header.title);
+export function describePosting(sentences: Sentence[], header: PostingHeader): Described[] {
   const candidates = findCandidates(sentences).filter((candidate) => !isEmployer(candidate, header.company));
   return describeCandidates(sentences, candidates, header);
 }

@@ -2,7 +2,7 @@ import { phraseKey } from '../text';
 import { overlap } from './candidates';
 import type { Described, Ranked } from './features';
 import type { KeyTerm } from './posting';
-import { areAlternatives, demandOf } from './requirements';
+import { areAlternatives, demandOf } from './demands';
 import { postedWordingsOf } from './wordings';
 
 const MOST_TERMS = 25;

@@ -6,6 +6,12 @@ export interface KeyTerm {
   required: boolean;
 }
 
+/** A sentence or list item in which a posting says what the job is, or what it asks of the applicant. */
+export interface Need {
+  text: string;
+  kind: 'duty' | 'required' | 'preferred';
+}
+
 /** What a resume is scored against: a posting, or the terms usual for a title. */
 export interface Target {
   source: 'posting' | 'title';
@@ -15,6 +21,8 @@ export interface Target {
   terms: KeyTerm[];
   /** Lesser skills that the posting names. They do not score, but tailoring uses them where a line shows one. */
   otherWordings?: string[];
+  /** In the posting's order. A title has none, nor has a target that version 1 saved. */
+  needs?: Need[];
   /** Set where the user changed the list, so that the score can say so. */
   edits?: TermEdits;
 }

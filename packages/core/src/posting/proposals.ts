@@ -1,3 +1,4 @@
+import { endsRegionName } from '../resume';
 import { isCapitalized, type Stretch, type Token } from '../text';
 import { lookUp, termMeantBy } from '../vocabulary';
 import { namedByVerb, namedInVocabulary } from './listed-names';
@@ -18,7 +19,9 @@ function saysSomething(tokens: readonly Token[], { first, last, origin }: Propos
   const words = tokens.slice(first, last + 1);
   if (origin === 'credential') return true;
   if (
-    words.some(({ key }) => softWords.has(key) || placesAndDays.has(key)) ||
+    words.some(
+      ({ key, text }) => softWords.has(key) || placesAndDays.has(key) || endsRegionName(text.toLowerCase()),
+    ) ||
     people.has(tokens[last]?.key ?? '')
   )
     return false;

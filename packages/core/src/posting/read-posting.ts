@@ -1,11 +1,14 @@
 import { InputError } from '../errors';
+import { cleanTitle } from '../vocabulary';
 import { describePosting } from './features';
 import { guessPostingHeader, type PostingHeader } from './header';
 import { findKeyTerms } from './key-terms';
 import { isEnglish } from './language';
+import { findNeeds } from './needs';
 import { findOtherWordings } from './other-wordings';
 import type { Target } from './posting';
 import { withChances } from './ranker';
+import { readSentences } from './sentences';
 
 const POSTING_LIMITS = { least: 100, most: 20_000 };
 
@@ -39,7 +42,8 @@ export function readPosting(text: string, given: Partial<PostingHeader> = {}): T
     title: given.title?.trim() || guessed.title,
     company: given.company?.trim() || guessed.company,
   };
-  const candidates = withChances(describePosting(posting, header));
+  const sentences = readSentences(posting, header.title);
+  const candidates = withChances(describePosting(sentences, header));
   const terms = findKeyTerms(candidates);
   if (!terms.length) {
     throw new InputError(
@@ -47,5 +51,12 @@ export function readPosting(text: string, given: Partial<PostingHeader> = {}): T
       'We found no skills, tools or licenses in this posting to score against. Paste the part that lists the duties and requirements.',
     );
   }
-  return { source: 'posting', ...header, terms, otherWordings: findOtherWordings(candidates, terms) };
+  return {
+    source: 'posting',
+    ...header,
+    title: cleanTitle(header.title),
+    terms,
+    otherWordings: findOtherWordings(candidates, terms),
+    needs: findNeeds(sentences, header),
+  };
 }

@@ -85,7 +85,7 @@ function textureOf({ tokens }: Sentence): Setting['texture'] {
   };
 }
 
-function settingsOf(sentences: Sentence[], companyKey: string): Map<Sentence, Setting> {
+export function settingsOf(sentences: Sentence[], companyKey: string): Map<Sentence, Setting> {
   const read = sentences.map((sentence) => ({ sentence, cues: cuesOf(sentence, companyKey) }));
   return new Map(
     read.map(({ sentence, cues }, at) => {

@@ -144,13 +144,9 @@ export const nounVerbs =
   escalate log map launch release service care treat cook wash cut lay mix weld paint fix upgrade purchase pull
   input access approach target study survey sample function focus aid offer match place handle balance request`);
 
-/** Words that are only ever part of a place's name or a date. */
+/** Words that are only ever part of a date, or of the name of a place other than a state. */
 export const placesAndDays =
-  wordSet(`alabama alaska arizona arkansas california colorado connecticut delaware florida
-  georgia hawaii idaho illinois indiana iowa kansas kentucky louisiana maine maryland massachusetts michigan
-  minnesota mississippi missouri montana nebraska nevada hampshire jersey mexico york carolina dakota ohio oklahoma
-  oregon pennsylvania rhode tennessee texas utah vermont virginia washington wisconsin wyoming kansa arkansa
-  massachusett angele nyc nys ny la dc usa uk eu america canada ontario australia england ireland europe asia africa
+  wordSet(`angele nyc nys ny la dc usa uk eu america canada australia england ireland europe asia africa
   india germany france london manchester toronto vancouver sydney melbourne berlin chicago boston houston dalla
   atlanta seattle denver miami philadelphia francisco diego vega brooklyn bronx manhattan monday tuesday wednesday
   thursday friday saturday sunday january february april june july august september october november december`);

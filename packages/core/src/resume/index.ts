@@ -6,5 +6,7 @@ export * from './headings';
 export * from './figures';
 export * from './sentences';
 export * from './name-parts';
+export * from './regions';
+export * from './years-of-work';
 export { DAY_PATTERN, MONTH_PATTERN } from './months';
 export { resumeSchema } from './schema';

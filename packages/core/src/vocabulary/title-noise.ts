@@ -1,4 +1,4 @@
-import { REGION_CODES } from '../resume';
+import { endsRegionName, REGION_CODES } from '../resume';
 import { tokenize, wordSet } from '../text';
 import { isFamilyWord } from './title-families';
 
@@ -25,10 +25,7 @@ const TERMS_OF_WORK =
   needed sign signing bonus relocation pay paid great benefit home daily based only and or to per with in the
   m f summer fall spring winter area region north south east west northeast northwest southeast southwest
   midwest central greater downtown metro us usa uk emea apac latam united state kingdom canada australia india
-  ireland germany europe alabama alaska arizona arkansas california colorado connecticut delaware florida georgia
-  hawaii idaho illinois indiana iowa kansas kentucky louisiana maine maryland massachusetts michigan minnesota
-  mississippi missouri montana nebraska nevada hampshire jersey mexico york carolina dakota ohio oklahoma oregon
-  pennsylvania tennessee texas utah vermont virginia washington wisconsin wyoming ontario alberta nyc city bay
+  ireland germany europe nyc city bay
   los angeles san francisco diego jose antonio chicago houston phoenix philadelphia dallas austin seattle denver
   boston atlanta miami portland detroit minneapolis nashville charlotte orlando tampa baltimore las vegas
   brooklyn manhattan toronto vancouver montreal calgary london manchester birmingham leeds glasgow edinburgh
@@ -38,7 +35,11 @@ const LONGEST_TITLE = 200;
 
 const isTermsOfWork = (part: string) =>
   tokenize(part).every(
-    ({ text, key }) => /^\d/.test(key) || TERMS_OF_WORK.has(key) || TERMS_OF_WORK.has(text.toLowerCase()),
+    ({ text, key }) =>
+      /^\d/.test(key) ||
+      TERMS_OF_WORK.has(key) ||
+      TERMS_OF_WORK.has(text.toLowerCase()) ||
+      endsRegionName(text.toLowerCase()),
   );
 
 const isRegionCode = (part = '') => REGION_CODES.has(part.trim().replace(/ \d{5}$/, ''));

@@ -1,16 +1,11 @@
 import { addTo } from '../../lists';
-import { REGION_CODES } from '../../resume';
+import { REGION_CODES, regionNames } from '../../resume';
 import { lazy } from '../../text';
 
 type PlaceKind = 'state' | 'country' | 'city';
 
-const STATES = `alabama, alaska, arizona, arkansas, california, colorado, connecticut, delaware, florida, georgia, hawaii, idaho,
-  illinois, indiana, iowa, kansas, kentucky, louisiana, maine, maryland, massachusetts, michigan, minnesota, mississippi,
-  missouri, montana, nebraska, nevada, new hampshire, new jersey, new mexico, new york, north carolina, north dakota, ohio,
-  oklahoma, oregon, pennsylvania, puerto rico, rhode island, south carolina, south dakota, tennessee, texas, utah, vermont,
-  virginia, washington, west virginia, wisconsin, wyoming, alberta, british columbia, manitoba, nova scotia, ontario, quebec,
-  saskatchewan, new south wales, queensland, victoria, western australia, karnataka, kerala, maharashtra, tamil nadu, telangana,
-  gujarat, punjab`;
+const OTHER_STATES =
+  'western australia, karnataka, kerala, maharashtra, tamil nadu, telangana, gujarat, punjab';
 
 const COUNTRIES = `england, scotland, wales, northern ireland, united states, united states of america, united kingdom,
   afghanistan, albania, algeria, argentina, armenia, australia, austria, azerbaijan, bahrain, bangladesh, belarus, belgium,
@@ -42,7 +37,8 @@ const CITIES = `new york, new york city, nyc, los angeles, san francisco, san di
 
 const kindsByName = lazy(() => {
   const kinds = new Map<string, PlaceKind[]>();
-  const lists: Record<PlaceKind, string> = { state: STATES, country: COUNTRIES, city: CITIES };
+  const state = [...regionNames().values(), OTHER_STATES].join(', ').toLowerCase();
+  const lists: Record<PlaceKind, string> = { state, country: COUNTRIES, city: CITIES };
   for (const [kind, list] of Object.entries(lists))
     for (const name of list.split(/,\s+/)) addTo(kinds, name, kind as PlaceKind);
   return kinds;

@@ -1,6 +1,8 @@
 import type { Occurrence } from './candidates';
 import type { Described } from './features';
 
+type Place = Pick<Occurrence, 'sentence' | 'first' | 'inDuty'>;
+
 const PREFERRED =
   /\b(prefer(red|ably|able|ence)?|desir(ed|able)|(a|big|huge|definite|strong) (plus|bonus)|pluses|bonus points|nice to have|an (asset|advantage)|advantageous|beneficial|helpful|ideally|not (\w+ )?(required|essential|necessary)|will train|optional)\b/i;
 const REQUIRED =
@@ -12,7 +14,7 @@ const ASKED =
 const CLAUSE_END =
   /;|(?<=\b(?:required|preferred|a plus|essential|a must))[,.)]|,? (?=preferably|ideally)|\((?=[^)]{0,60}prefer)/gi;
 
-function clauseAround({ sentence: { text, tokens }, first }: Occurrence): string {
+function clauseAround({ sentence: { text, tokens }, first }: Place): string {
   const start = tokens[first]?.start ?? 0;
   const ends = [...text.matchAll(CLAUSE_END)].map(({ index }) => index);
   const [from, to] = [ends.findLast((end) => end < start) ?? 0, ends.find((end) => end >= start)];
@@ -24,7 +26,7 @@ function clauseAround({ sentence: { text, tokens }, first }: Occurrence): string
 }
 
 /** How firmly the posting asks for a term at one place. */
-export function demandOf(occurrence: Occurrence): 'required' | 'preferred' | 'mentioned' {
+export function demandOf(occurrence: Place): 'required' | 'preferred' | 'mentioned' {
   const { zone } = occurrence.sentence;
   const clause = clauseAround(occurrence);
   if (PREFERRED.test(clause)) return 'preferred';

@@ -1,0 +1,22 @@
+import { tokenize } from '../text';
+import { demandOf } from './demands';
+import type { PostingHeader } from './header';
+import type { Need } from './posting';
+import type { Sentence } from './sentences';
+import { settingsOf } from './survey';
+
+const MOST_NEEDS = 60;
+
+/** The sentences about the job and the applicant, without those about the employer, the pay and the paperwork. */
+export function findNeeds(sentences: Sentence[], { company }: PostingHeader): Need[] {
+  return [...settingsOf(sentences, tokenize(company)[0]?.key ?? '')]
+    .filter(
+      ([{ zone, text }, { relevance, cues }]) =>
+        zone !== 'title' && relevance > 0 && !cues.speaksOfItself && !text.endsWith(':'),
+    )
+    .slice(0, MOST_NEEDS)
+    .map(([sentence, { cues }]) => {
+      const demand = demandOf({ sentence, first: 0, inDuty: cues.opensWithVerb });
+      return { text: sentence.text.trim(), kind: demand === 'mentioned' ? 'duty' : demand };
+    });
+}
