@@ -39,7 +39,7 @@ const LAYERS = [
 /** Files that are imported past their index, which would bring in the stemmer or every term. */
 const SIDE_DOORS = {
   resume: ['text/memoize', 'text/word-sets'],
-  parsing: ['vocabulary/read-title', 'vocabulary/title-words', 'vocabulary/wording/verb-forms'],
+  parsing: ['vocabulary/read-title', 'vocabulary/title-words'],
 };
 
 function layerRules(layer, position) {

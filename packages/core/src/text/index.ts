@@ -19,3 +19,17 @@ export {
   opensSentence,
 } from './word-shapes';
 export { wordGroups, wordSet, type WordSet } from './word-sets';
+export { readLine } from './reading/read-line';
+export type {
+  Clause,
+  Deed,
+  DeedRole,
+  NounPhrase,
+  PartOfSpeech,
+  PrepositionalPhrase,
+  Reading,
+  Tense,
+  Word,
+  WordSpan,
+} from './reading/reading';
+export { inflect, verbOf, type Verb, type VerbForm } from './verb-forms';

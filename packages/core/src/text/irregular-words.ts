@@ -15,16 +15,16 @@ export const NOT_PLURAL = `leeds news series species diabetes windows teams rail
   vitals payables receivables collections corrections markdowns prepaids facials equities derivatives utilities
   bearings motions lettings sass ssrs ngss`;
 
-/** Each verb's past comes first after its base. */
-export const IRREGULAR_VERBS = `arise arose arisen, beat beat, become became, begin began begun, bend bent,
+/** Each verb's past comes first after its base, and its participle last. */
+export const IRREGULAR_VERBS = `arise arose arisen, beat beat, become became become, begin began begun, bend bent,
   bind bound, break broke broken, breed bred, bring brought, build built, buy bought, catch caught,
-  choose chose chosen, come came, cut cut, deal dealt, dig dug, do did done, draw drew drawn, drive drove driven,
+  choose chose chosen, come came come, cut cut, deal dealt, dig dug, do did done, draw drew drawn, drive drove driven,
   eat ate eaten, fall fell fallen, feed fed, fight fought, find found, fly flew flown, forecast forecast,
   freeze froze frozen, get got gotten, give gave given, go went gone, grind ground, grow grew grown, hang hung,
   hear heard, hit hit, hold held, input input, keep kept, know knew known, lay laid, lead led, lend lent, let let,
-  lose lost, make made, meet met, overcome overcame, oversee oversaw overseen, pay paid, proofread proofread,
+  lose lost, make made, meet met, overcome overcame overcome, oversee oversaw overseen, pay paid, proofread proofread,
   put put, read read, rebuild rebuilt, redo redid, reset reset, rewrite rewrote rewritten, ride rode ridden,
-  ring rang rung, rise rose risen, run ran, say said, see saw seen, seek sought, sell sold, send sent, set set,
+  ring rang rung, rise rose risen, run ran run, say said, see saw seen, seek sought, sell sold, send sent, set set,
   shoot shot, shrink shrank shrunk, sing sang sung, sit sat, speak spoke spoken, speed sped, spend spent,
   spin spun, split split, stand stood, sweep swept, swim swam, take took taken, teach taught, tear tore torn,
   tell told, think thought, throw threw thrown, troubleshoot troubleshot, understand understood,

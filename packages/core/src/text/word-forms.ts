@@ -64,6 +64,12 @@ const pastsByBase = lazy(() => new Map(wordGroups(IRREGULAR_VERBS).map(([base, p
 
 export const irregularPastOf = (base: string): string | undefined => pastsByBase().get(base);
 
+const participlesByBase = lazy(
+  () => new Map(wordGroups(IRREGULAR_VERBS).map((forms) => [forms[0], forms.at(-1)])),
+);
+
+export const irregularParticipleOf = (base: string): string | undefined => participlesByBase().get(base);
+
 const seldomVerbs = wordSet(SELDOM_VERBS);
 const irregularPasts = lazy(
   () =>

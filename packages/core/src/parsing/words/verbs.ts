@@ -1,5 +1,4 @@
-import { isPastForm, wordSet } from '../../text';
-import { verbOf } from '../../vocabulary/wording/verb-forms';
+import { isPastForm, verbOf, wordSet } from '../../text';
 import { capitalizedShare } from './letters';
 import { isTitle } from './names';
 

@@ -6,11 +6,13 @@ import {
   NOT_PEOPLE,
   roundsFigure,
   tokensOf,
+  verbOf,
   wordSet,
   type Token,
+  type Verb,
+  type VerbForm,
 } from '../../text';
 import { isOrdinaryWord } from './dictionary';
-import { verbOf, type Verb, type VerbForm } from './verb-forms';
 
 /** A token with its part in the line. Resume lines are regular enough for a word's place to tell. */
 export interface Word extends Token {

@@ -3,5 +3,5 @@ export { isContent, namesDoer, wordsOf, type Word } from './grammar';
 export { listed, phraseFinder } from './phrases';
 export { paraphrases } from './paraphrases';
 export { correctionOf, withoutGarble } from './spelling';
-export { conjugate, verbOf, type VerbForm } from './verb-forms';
+export { inflect as conjugate, verbOf, type VerbForm } from '../../text';
 export { limitsOf, type Limit } from './limits';
