@@ -32,6 +32,7 @@ const LAYERS = [
   'parsing',
   'recognition',
   'posting',
+  'evidence',
   'scoring',
   'honesty',
   'tailoring',
@@ -129,7 +130,7 @@ export default defineConfig(
     ignores: [...TESTS, 'apps/mobile/src/on-demand/**'],
     rules: forbidImports(NODE, upwards('server|cli'), {
       regex:
-        '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|vocabulary|posting|scoring|tailoring|honesty))',
+        '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|vocabulary|posting|evidence|scoring|tailoring|honesty))',
       allowTypeImports: true,
       message: 'This would join the first load: reach it through src/on-demand.',
     }),

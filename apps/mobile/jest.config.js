@@ -16,7 +16,7 @@ const project = (platform) => {
     testMatch: ['<rootDir>/journeys/*.test.tsx'],
     setupFiles: [...preset.setupFiles, '<rootDir>/journeys/testing/native-side.ts'],
     transform: {
-      '\\.ttf$': '<rootDir>/journeys/testing/path-of-asset.js',
+      '\\.(ttf|bin)$': '<rootDir>/journeys/testing/path-of-asset.js',
       ...assets,
       [`${SOURCE}|\\.mjs$`]: [babel, { ...options, plugins: ['@babel/plugin-transform-dynamic-import'] }],
     },

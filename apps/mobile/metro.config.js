@@ -3,8 +3,8 @@ const { dirname, join } = require('node:path');
 const { fillInLicenses } = require('tsx/cjs/api').require('../../scripts/fill-in-licenses.ts', __filename);
 
 const config = getDefaultConfig(__dirname);
-// SQLite on the web is a WebAssembly file.
-config.resolver.assetExts.push('wasm');
+// SQLite on the web is a WebAssembly file, and the table of meanings is plain bytes.
+config.resolver.assetExts.push('wasm', 'bin');
 
 // Settings are compiled into the code, and Metro's cache would otherwise keep their old values.
 const settings = Object.entries(process.env).filter(([name]) => /^EXPO_PUBLIC_(?!FOLDER$)/.test(name));

@@ -3,6 +3,7 @@ import type { Target } from '@honest-resume/core/posting';
 import { localMonth, type Resume } from '@honest-resume/core/resume';
 import { defaultTargetTitle, scoreResume, targetForTitle } from '@honest-resume/core/scoring';
 import type { Score } from '@honest-resume/core/scoring';
+import { loadMeanings } from './meanings';
 
 const thisMonth = (): string => localMonth(new Date());
 
@@ -14,7 +15,7 @@ export function scoreToday(
   { resume, layout }: Pick<ParsedResume, 'resume' | 'layout'>,
   target: Target,
 ): Score {
-  return scoreResume({ resume, layout, target, today: thisMonth() });
+  return scoreResume({ resume, layout, target, today: thisMonth() }, loadMeanings());
 }
 
 /** The score as `score --json` prints it. */

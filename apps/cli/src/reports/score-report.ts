@@ -1,7 +1,8 @@
+import type { TermMatch } from '@honest-resume/core/evidence';
 import { counted } from '@honest-resume/core/lists';
 import type { Target } from '@honest-resume/core/posting';
 import { PART_NAMES, PART_WEIGHTS, PARTS } from '@honest-resume/core/scoring';
-import type { Deduction, Part, Score, TermMatch } from '@honest-resume/core/scoring';
+import type { Deduction, Part, Score } from '@honest-resume/core/scoring';
 import { section, styled } from '../terminal/print';
 import type { OutputLine } from '../terminal/print';
 
@@ -10,6 +11,7 @@ const BAR_LENGTH = 10;
 const TERM_STATES: Record<TermMatch['state'], string> = {
   found: 'Found',
   saidDifferently: 'Said differently',
+  question: 'To confirm',
   missing: 'Missing',
 };
 

@@ -1,4 +1,5 @@
 // One chunk for all that needs the vocabulary: Metro moves what two chunks share into the first load.
+export * from '@honest-resume/core/evidence';
 export * from '@honest-resume/core/honesty';
 export * from '@honest-resume/core/parsing';
 export * from '@honest-resume/core/posting';

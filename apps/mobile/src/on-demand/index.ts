@@ -1,11 +1,19 @@
+import type { Meanings } from '@honest-resume/core/evidence';
+import meaningsFile from '@honest-resume/core/meanings.bin';
 import { useSuspenseQuery } from '@tanstack/react-query';
+import { readAsset } from '@/platform/read-asset';
 
-export type Engine = typeof import('./engine');
+export type Engine = typeof import('./engine') & { meanings: Meanings };
 
 let engine: Engine | undefined;
 
+async function openEngine(): Promise<Engine> {
+  const [code, table] = await Promise.all([import('./engine'), readAsset(meaningsFile)]);
+  return { ...code, meanings: code.readMeanings(table) };
+}
+
 // The heavy parts load when first needed, so that Home shows without them.
-export const loadEngine = async (): Promise<Engine> => (engine ??= await import('./engine'));
+export const loadEngine = async (): Promise<Engine> => (engine ??= await openEngine());
 export const loadLicenses = () => import('./licenses');
 export const loadPictures = () => import('./pictures');
 export const loadReader = () => import('./reader');

@@ -12,6 +12,7 @@ export { default as ChevronRightIcon } from 'lucide-react-native/icons/chevron-r
 export { default as ChevronUpIcon } from 'lucide-react-native/icons/chevron-up';
 export { default as CircleIcon } from 'lucide-react-native/icons/circle';
 export { default as CircleCheckIcon } from 'lucide-react-native/icons/circle-check';
+export { default as CircleQuestionMarkIcon } from 'lucide-react-native/icons/circle-question-mark';
 export { default as ClipboardPasteIcon } from 'lucide-react-native/icons/clipboard-paste';
 export { default as CopyIcon } from 'lucide-react-native/icons/copy';
 export { default as CornerDownRightIcon } from 'lucide-react-native/icons/corner-down-right';

@@ -1,6 +1,16 @@
 import type { Section } from './schema';
 
-export type { Contact, Entry, Line, Resume, ResumeDate, Section, SkillGroup } from './schema';
+export type {
+  Answer,
+  TermAnswer,
+  Contact,
+  Entry,
+  Line,
+  Resume,
+  ResumeDate,
+  Section,
+  SkillGroup,
+} from './schema';
 
 export const SECTION_KINDS = [
   'summary',

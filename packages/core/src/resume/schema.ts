@@ -56,6 +56,29 @@ const contactSchema = z.object({
   links: z.array(z.string()),
 });
 
+/** Where a yes applies. A line's keeps the text that was asked about, since it vouches for no other. */
+const answerPlaceSchema = z.discriminatedUnion('kind', [
+  z.object({ kind: z.literal('line'), id: z.string(), text: z.string() }),
+  z.object({ kind: z.literal('job'), id: z.string() }),
+  z.object({ kind: z.literal('skills') }),
+]);
+
+const termAnswerSchema = z.object({
+  kind: z.literal('term'),
+  wording: z.string(),
+  yes: z.boolean(),
+  place: answerPlaceSchema,
+});
+
+const requirementAnswerSchema = z.object({
+  kind: z.literal('requirement'),
+  key: z.string(),
+  question: z.string(),
+  yes: z.boolean(),
+});
+
+const answerSchema = z.discriminatedUnion('kind', [termAnswerSchema, requirementAnswerSchema]);
+
 /** Ids are unique within a resume, across sections, entries, groups and lines. */
 export const resumeSchema = z.object({
   contact: contactSchema,
@@ -63,6 +86,8 @@ export const resumeSchema = z.object({
   /** The whole "Seeking …" line that tailoring may set. It never scores and supports no claim. */
   seeking: z.string().optional(),
   sections: z.array(sectionSchema),
+  /** What the user has told us, oldest first. It serves every posting, and is never exported or sent. */
+  answers: z.array(answerSchema).optional(),
 });
 
 export type ResumeDate = z.infer<typeof resumeDateSchema>;
@@ -71,4 +96,6 @@ export type Entry = z.infer<typeof entrySchema>;
 export type SkillGroup = z.infer<typeof skillGroupSchema>;
 export type Section = z.infer<typeof sectionSchema>;
 export type Contact = z.infer<typeof contactSchema>;
+export type Answer = z.infer<typeof answerSchema>;
+export type TermAnswer = z.infer<typeof termAnswerSchema>;
 export type Resume = z.infer<typeof resumeSchema>;

@@ -1,9 +1,7 @@
 export { draftWithFigure, type UserFigure } from './draft-with-figure';
 export type { FigureUnit } from './figure-leads';
-export * from './likely-skills';
-export * from './match';
 export { numberPrompts, type NumberPrompt } from './number-prompts';
 export { PART_NAMES, PART_WEIGHTS, PARTS } from './parts';
-export { scoreResume, type ScoreInput } from './score';
+export { scoreResume, scoreTotal, type ScoreInput } from './score';
 export * from './score-types';
 export { defaultTargetTitle, targetForTitle } from './title-target';

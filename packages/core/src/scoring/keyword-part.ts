@@ -1,6 +1,7 @@
+import type { Evidence, TermMatch } from '../evidence';
 import { counted } from '../lists';
 import type { KeyTerm, Target } from '../posting';
-import { HEADLINE_ID, type Entry, type Resume } from '../resume';
+import { type Entry, type Resume } from '../resume';
 import { nearestIn } from './nearest-place';
 import {
   atEntry,
@@ -12,7 +13,6 @@ import {
   type Step,
   type Where,
 } from './parts';
-import type { Evidence, TermMatch } from './score-types';
 
 const nameOf = ({ wordings }: KeyTerm) => wordings.map((wording) => `“${wording}”`).join(' or ');
 const inState = (matches: TermMatch[], state: TermMatch['state']) =>
@@ -24,10 +24,10 @@ function gainFrom(matches: TermMatch[], more: number): number {
   return shareOf('keyword', found + more, matches.length) - shareOf('keyword', found, matches.length);
 }
 
-function whereShown(resume: Resume, { id, text }: Evidence): Where {
-  if (id === HEADLINE_ID) return { place: { kind: 'line', id }, quote: text };
-  const isTitle = resume.sections.some(({ entries }) => entries.some((entry) => entry.id === id));
-  return { place: { kind: isTitle ? 'entry' : 'line', id }, quote: text };
+function whereShown({ at, id, text }: Evidence): Where | undefined {
+  if (at === 'line' || at === 'headline') return { place: { kind: 'line', id }, quote: text };
+  if (at === 'title' || at === 'job') return { place: { kind: 'entry', id }, quote: text };
+  return undefined;
 }
 
 function explain(
@@ -46,6 +46,18 @@ function explain(
         target.source === 'title'
           ? 'Add it only if true.'
           : "Add it only if true. If it isn't, don't claim it.",
+    };
+  }
+  if (shown.certainty === 'probable') {
+    return {
+      message: `${asked}. Your resume may show it, but not in those words.`,
+      remedy: `If it is true of you, add “${shown.wording}”. Recruiters search for exact words.`,
+    };
+  }
+  if (shown.certainty === 'confirmed') {
+    return {
+      message: `${asked}. You told us that you have it, but your resume does not say so yet.`,
+      remedy: `Add “${shown.wording}”. Recruiters search for exact words.`,
     };
   }
   return {
@@ -139,8 +151,7 @@ export function keywordPart(
     .sort((a, b) => Number(b.term.required) - Number(a.term.required));
   const lost = PART_WEIGHTS.keyword - shareOf('keyword', matches.length - unmet.length, matches.length);
   const nearest = nearestIn(resume);
-  const whereOf = ({ term, evidence: [shown] }: TermMatch) =>
-    shown ? whereShown(resume, shown) : nearest(term);
+  const whereOf = ({ term, evidence: [shown] }: TermMatch) => (shown && whereShown(shown)) ?? nearest(term);
   const losses = dealPoints(lost, unmet).map(({ item, points }) => {
     const where = whereOf(item);
     return { points, ...where, ...explain(target, item, where) };

@@ -1,13 +1,15 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { HEADLINE_ID, hasFigure, linesOf, mapLineLists, updateLine, type Resume } from '../resume';
-import { arbitraryLayout, arbitraryResume, arbitraryTarget } from '../testing';
+import { arbitraryLayout, arbitraryResume, arbitraryTarget, meanings } from '../testing';
 import { draftWithFigure } from './draft-with-figure';
 import { numberPrompts } from './number-prompts';
 import { PART_WEIGHTS, pointsOf } from './parts';
-import { scoreResume, type ScoreInput } from './score';
+import { scoreResume as scoreWith, type ScoreInput } from './score';
 import type { Place } from './score-types';
 import { targetForTitle } from './title-target';
+
+const scoreResume = (input: ScoreInput) => scoreWith(input, meanings);
 
 const inputs: fc.Arbitrary<ScoreInput> = fc.record({
   resume: arbitraryResume,

@@ -1,4 +1,4 @@
-import type { KeyTerm } from '../posting';
+import type { TermMatch } from '../evidence';
 
 export type Part = 'keyword' | 'parseRisk' | 'quantification' | 'titleAlign' | 'recency';
 
@@ -17,27 +17,6 @@ export interface Deduction {
   message: string;
   /** What would honestly win them back. */
   remedy: string;
-}
-
-/** A place in the resume that shows a term. */
-export interface Evidence {
-  /** A line's id, an entry's id (for its title), or `HEADLINE_ID`. */
-  id: string;
-  /** The whole text there, and the stretch of it that shows the term. */
-  text: string;
-  start: number;
-  end: number;
-  /** Which of the term's wordings it shows. */
-  wording: string;
-  /** The posting's words; another name for it; a kind of it (Epic); its words in other forms; a plain description. */
-  how: 'literal' | 'otherName' | 'narrower' | 'wordForm' | 'described';
-}
-
-export interface TermMatch {
-  term: KeyTerm;
-  state: 'found' | 'saidDifferently' | 'missing';
-  /** Best first; empty when missing. */
-  evidence: Evidence[];
 }
 
 export interface NextStep {

@@ -1,10 +1,12 @@
 import { describe, expect, it } from 'vitest';
 import { readPosting, type Target } from '../posting';
 import { UNCHECKED_LAYOUT } from '../resume';
-import { buildResume, type EntrySketch, type ResumeSketch } from '../testing';
-import { scoreResume, type ScoreInput } from './score';
+import { buildResume, type EntrySketch, type ResumeSketch, meanings } from '../testing';
+import { scoreResume as scoreWith, type ScoreInput } from './score';
 import type { Part, Score } from './score-types';
 import { defaultTargetTitle, targetForTitle } from './title-target';
+
+const scoreResume = (input: ScoreInput) => scoreWith(input, meanings);
 
 const posting = (title: string, required: string[] = ['Excel'], preferred: string[] = []): Target => ({
   source: 'posting',

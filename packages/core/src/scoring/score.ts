@@ -1,8 +1,8 @@
+import { matchTerms, provenMatches, type Meanings, type TermMatch } from '../evidence';
 import type { Target } from '../posting';
 import type { LayoutFacts, Resume } from '../resume';
 import { keywordPart } from './keyword-part';
 import { latestRoles } from './latest-role';
-import { matchTerms } from './match';
 import { parseRiskPart } from './parse-risk-part';
 import { PART_WEIGHTS, pointsOf, type PartResult } from './parts';
 import { quantificationPart } from './quantification-part';
@@ -23,8 +23,14 @@ const MOST_STEPS = 3;
 const largestFirst = (a: { points: number }, b: { points: number }) => b.points - a.points;
 
 /** Each part is its weight less its deductions, and the total is 100 less all of them. */
-export function scoreResume({ resume, layout, target, today }: ScoreInput): Score {
-  const matches = matchTerms(resume, target.terms);
+export const scoreResume = (input: ScoreInput, meanings: Meanings): Score =>
+  scoreOf(input, matchTerms(input.resume, input.target.terms, meanings));
+
+/** The same total. No guess ever wins a point, so none has to be made. */
+export const scoreTotal = (input: ScoreInput): number =>
+  scoreOf(input, provenMatches(input.resume, input.target.terms)).total;
+
+function scoreOf({ resume, layout, target, today }: ScoreInput, matches: TermMatch[]): Score {
   const latest = latestRoles(resume, today);
   const results: [Part, PartResult][] = [
     ['keyword', keywordPart(resume, target, matches, latest)],

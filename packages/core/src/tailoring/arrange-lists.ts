@@ -1,5 +1,5 @@
 import { isWorkSection, type Line, type Resume } from '../resume';
-import type { TermMatch } from '../scoring';
+import type { TermMatch } from '../evidence';
 import { phraseKey } from '../text';
 import type { Change } from './tailoring-types';
 

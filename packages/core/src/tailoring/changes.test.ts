@@ -7,7 +7,7 @@ const resultFor = (bullets: string[], keyTerm: string) =>
   tailor(buildResume(pastJob(...bullets)), { ...targetOf([keyTerm], 'Dispatcher'), otherWordings: ['CRM'] });
 
 it.each([
-  [true, 'a key term', ['Ran A/P'], 'accounts payable'],
+  [true, 'a key term', ['Ran payables'], 'accounts payable'],
   [true, 'a clearer line', ['Responsible for ordering stock'], 'Python'],
   [true, 'a lesser term in a line made clearer', ['Responsible for logging calls in Salesforce'], 'Python'],
   [false, 'a lesser term alone', ['Logged calls in Salesforce'], 'Python'],

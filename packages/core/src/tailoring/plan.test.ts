@@ -4,7 +4,7 @@ import { acceptAll, applyChanges, planTailoring } from '.';
 import { tailorRequestSchema } from '../contract';
 import { checkResume } from '../honesty';
 import { linesOf } from '../resume';
-import { matchTerms } from '../scoring';
+import { provenMatches } from '../evidence';
 import { arbitraryResume, arbitraryTarget, buildResume, type ResumeSketch } from '../testing';
 import { pastJob, tailor, targetOf } from './testing/tailor';
 
@@ -64,8 +64,8 @@ it('makes a valid request for any resume, and Accept All adds no number, claim o
         [...numbersIn(linesOf(tailored).map(({ line }) => line.text))].filter((number) => !known.has(number)),
       ).toEqual([]);
       expect(checkResume(resume, tailored).filter(({ verdict }) => verdict.kind !== 'supported')).toEqual([]);
-      const after = matchTerms(tailored, target.terms);
-      matchTerms(resume, target.terms).forEach(({ state }, at) => {
+      const after = provenMatches(tailored, target.terms);
+      provenMatches(resume, target.terms).forEach(({ state }, at) => {
         if (state !== 'saidDifferently') expect(after[at]?.state).toBe(state);
       });
     }),

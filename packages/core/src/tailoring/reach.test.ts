@@ -2,23 +2,23 @@ import fc from 'fast-check';
 import { expect, it } from 'vitest';
 import { acceptAll, applyChanges, planTailoring, reachByRewording, reviewReply, type Tailoring } from '.';
 import { linesOf } from '../resume';
-import { scoreResume, type ScoreInput } from '../scoring';
+import { scoreTotal, type ScoreInput } from '../scoring';
 import { arbitraryLayout, arbitraryResume, arbitraryTarget, buildResume } from '../testing';
 import { pastJob, replyWith, targetOf } from './testing/tailor';
 
 const TODAY = '2027-01';
 
 const totalAfter = (input: ScoreInput, { changes }: Tailoring) =>
-  scoreResume({ ...input, resume: applyChanges(input.resume, changes, acceptAll(changes, {})) }).total;
+  scoreTotal({ ...input, resume: applyChanges(input.resume, changes, acceptAll(changes, {})) });
 
 it.each([
-  ['a term that a rule can word', true, pastJob('Ran A/P')],
+  ['a term that a rule can word', true, pastJob('Ran payables')],
   ['a term shown only by a job title', false, { roles: [{ title: 'A/P Clerk', bullets: ['Swept'] }] }],
   ['a resume with no lines', false, {}],
 ])('for %s, promises more: %s', (_, promisesMore, sketch) => {
   const layout = { checked: true, columns: false, textInImages: false };
   const input = { resume: buildResume(sketch), layout, target: targetOf(['accounts payable']), today: TODAY };
-  expect(reachByRewording(input) > scoreResume(input).total).toBe(promisesMore);
+  expect(reachByRewording(input) > scoreTotal(input)).toBe(promisesMore);
 });
 
 it('is what Accept All delivers with no model, and a model never delivers less', () => {

@@ -1,4 +1,4 @@
-import { scoreResume, type ScoreInput } from '../scoring';
+import { scoreTotal, type ScoreInput } from '../scoring';
 import { acceptAll, applyChanges } from './apply';
 import { changesFrom } from './changes';
 import { editByRules } from './rule-edits';
@@ -7,5 +7,5 @@ import { editByRules } from './rule-edits';
 export function reachByRewording(input: ScoreInput): number {
   const changes = changesFrom(editByRules(input.resume, input.target));
   const resume = applyChanges(input.resume, changes, acceptAll(changes, {}));
-  return scoreResume({ ...input, resume }).total;
+  return scoreTotal({ ...input, resume });
 }

@@ -1,6 +1,6 @@
 import { keyTermOf, type Target } from '../posting';
 import { linesOf, type Resume } from '../resume';
-import { matchTerms, type TermMatch } from '../scoring';
+import { provenMatches, type TermMatch } from '../evidence';
 import { arrangeLists, relevanceOfLines } from './arrange-lists';
 import { clarify } from './clarity/clarify';
 import { draftsOf, type Draft } from './drafts';
@@ -28,8 +28,8 @@ function extraTermsOf({ terms, otherWordings = [] }: Target) {
 }
 
 export function editByRules(resume: Resume, target: Target): RuleEdits {
-  const matches = matchTerms(resume, target.terms);
-  const extras = matchTerms(resume, extraTermsOf(target));
+  const matches = provenMatches(resume, target.terms);
+  const extras = provenMatches(resume, extraTermsOf(target));
   const wordings = [
     ...new Set([...matches, ...extras].flatMap(({ evidence }) => evidence.map(({ wording }) => wording))),
   ];

@@ -1,5 +1,5 @@
 import { linesOf, rolesOf, type Resume } from '../resume';
-import type { TermMatch } from '../scoring';
+import type { TermMatch } from '../evidence';
 import { cleanTitle, compareTitles, findTerms, findWording } from '../vocabulary';
 import { articleFor } from './sentence-edits';
 import type { Change } from './tailoring-types';

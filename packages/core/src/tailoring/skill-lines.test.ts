@@ -1,7 +1,7 @@
 import { describe, expect, it } from 'vitest';
 import { addSkillLine, draftSkillLine } from '.';
 import { linesOf, resumeSchema } from '../resume';
-import { matchTerms } from '../scoring';
+import { provenMatches } from '../evidence';
 import { buildResume } from '../testing';
 import { pastJob, targetOf } from './testing/tailor';
 
@@ -17,7 +17,7 @@ describe('"I do have this"', () => {
     const draft = draftSkillLine(resume, wording, lineId);
     expect(draft).toMatchObject({ place, text });
     const saved = resumeSchema.parse(addSkillLine(resume, draft));
-    expect(matchTerms(saved, targetOf([wording]).terms)[0]?.state).toBe('found');
+    expect(provenMatches(saved, targetOf([wording]).terms)[0]?.state).toBe('found');
   });
 
   it('gives each added line an id of its own', () => {

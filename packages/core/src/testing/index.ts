@@ -1,3 +1,4 @@
 export * from './arbitrary-resume';
 export * from './build-resume';
 export * from './rows';
+export * from './meanings';

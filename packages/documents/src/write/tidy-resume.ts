@@ -26,7 +26,12 @@ const tidySection = (section: Section): Section => ({
 });
 
 /** The resume as it is printed: clean text, without the lines, entries and sections left empty in editing. */
-export const tidyResume = ({ contact, headline, seeking = '', sections }: Resume): Required<Resume> => ({
+export const tidyResume = ({
+  contact,
+  headline,
+  seeking = '',
+  sections,
+}: Resume): Required<Omit<Resume, 'answers'>> => ({
   contact: {
     fullName: printable(contact.fullName),
     location: printable(contact.location),

@@ -16,7 +16,10 @@ function ownScoreOf(engine: Engine, { content, layout, targetTitle }: Scored, to
   const title = targetTitle ?? engine.defaultTargetTitle(content, today);
   return {
     title,
-    score: engine.scoreResume({ resume: content, layout, target: engine.targetForTitle(title), today }),
+    score: engine.scoreResume(
+      { resume: content, layout, target: engine.targetForTitle(title), today },
+      engine.meanings,
+    ),
   };
 }
 

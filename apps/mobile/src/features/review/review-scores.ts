@@ -4,13 +4,13 @@ import type { Change, Decisions } from '@honest-resume/core/tailoring';
 import type { Engine } from '@/on-demand';
 import { changesOf, finalResume, type Review } from './review';
 
-type Scorer = Pick<Engine, 'applyChanges' | 'scoreResume'>;
+type Scorer = Pick<Engine, 'applyChanges' | 'meanings' | 'scoreResume' | 'scoreTotal'>;
 
 const CLEAN_LAYOUT: LayoutFacts = { checked: true, columns: false, textInImages: false };
 
 /** With the imported layout, so that tailoring is not credited with what the export wins. */
 export const scoreAfter = (engine: Scorer, review: Review): Score =>
-  engine.scoreResume({ ...review.snapshot, resume: finalResume(engine, review) });
+  engine.scoreResume({ ...review.snapshot, resume: finalResume(engine, review) }, engine.meanings);
 
 /** The changes that may move the score: those accepted, then those undecided. */
 function inPlay(review: Review): Change[] {
@@ -28,7 +28,7 @@ function totalWith(engine: Scorer, review: Review, changes: Change[]): number {
   const decisions: Decisions = Object.fromEntries(
     changes.map(({ id }) => [id, review.decisions[id] ?? { accepted: true }]),
   );
-  return scoreAfter(engine, { ...review, decisions }).total;
+  return engine.scoreTotal({ ...review.snapshot, resume: finalResume(engine, { ...review, decisions }) });
 }
 
 export interface ReviewScores {
@@ -43,8 +43,8 @@ export interface ReviewScores {
 
 export function scoresOf(engine: Scorer, review: Review): ReviewScores {
   const { snapshot, answered } = review;
-  const before = engine.scoreResume(snapshot).total;
-  const withAnswers = answered ? engine.scoreResume({ ...snapshot, resume: answered }).total : before;
+  const before = engine.scoreTotal(snapshot);
+  const withAnswers = answered ? engine.scoreTotal({ ...snapshot, resume: answered }) : before;
   const after = scoreAfter(engine, review);
   const wasClean = !snapshot.layout.columns && !snapshot.layout.textInImages;
   const exported = wasClean

@@ -1,14 +1,14 @@
 import { readPosting } from '@honest-resume/core/posting';
 import { bulletsOf, UNCHECKED_LAYOUT, type LayoutFacts } from '@honest-resume/core/resume';
-import { scoreResume } from '@honest-resume/core/scoring';
+import { scoreResume, scoreTotal } from '@honest-resume/core/scoring';
 import { applyChanges, type Change, type Decisions } from '@honest-resume/core/tailoring';
-import { buildResume } from '@honest-resume/core/testing';
+import { buildResume, meanings } from '@honest-resume/core/testing';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
 import { answerLine, changesOf, decide, finalResume, reword, type Review } from './review';
 import { pointsOf, scoresOf } from './review-scores';
 
-const engine = { applyChanges, scoreResume };
+const engine = { applyChanges, meanings, scoreResume, scoreTotal };
 const REWORDINGS = {
   'Drew blood for morning labs': 'Performed phlebotomy for morning labs',
   'Charted in Epic': 'Charted in electronic medical records (Epic)',
@@ -65,7 +65,7 @@ it('keeps the clean layout’s points out of the new score', () => {
   const review = reviewOf({}, { checked: true, columns: true, textInImages: true });
   const scores = scoresOf(engine, review);
   expect(scores).toMatchObject({ fromChanges: 0, fromCleanLayout: 8 });
-  expect(scores.after.total).toBe(scoreResume(review.snapshot).total);
+  expect(scores.after.total).toBe(scoreTotal(review.snapshot));
 });
 
 it('gives no points for a term that the user edited out', async () => {

@@ -1,5 +1,5 @@
-import type { TermMatch } from '@honest-resume/core/scoring';
-import { CheckIcon, PencilIcon, XIcon } from '@/ui/icons';
+import type { TermMatch } from '@honest-resume/core/evidence';
+import { CheckIcon, CircleQuestionMarkIcon, PencilIcon, XIcon } from '@/ui/icons';
 import { Row, Stack } from '@/ui/layout';
 import { Tag } from '@/ui/tag';
 import { Tappable } from '@/ui/tappable';
@@ -8,6 +8,7 @@ import { Text } from '@/ui/text';
 const GROUPS = [
   { state: 'found', title: 'Found', tone: 'accent', icon: CheckIcon },
   { state: 'saidDifferently', title: 'Said differently', tone: 'attention', icon: PencilIcon },
+  { state: 'question', title: 'To confirm', tone: 'attention', icon: CircleQuestionMarkIcon },
   { state: 'missing', title: 'Missing', tone: 'muted', icon: XIcon },
 ] as const;
 

@@ -1,6 +1,7 @@
+import type { TermMatch } from '@honest-resume/core/evidence';
 import { counted } from '@honest-resume/core/lists';
 import type { Target, TermEdits } from '@honest-resume/core/posting';
-import type { Score, TermMatch } from '@honest-resume/core/scoring';
+import type { Score } from '@honest-resume/core/scoring';
 import { memo, useDeferredValue, useMemo, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import type { Snapshot } from '@/storage/schema';
@@ -98,7 +99,7 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
   const resume = useSavedResume(resumeId);
   const { content, layout } = resume.saved;
   const snapshot = useMemo(() => snapshotOf({ content, layout }, target), [content, layout, target]);
-  const score = useMemo(() => engine.scoreResume(snapshot), [engine, snapshot]);
+  const score = useMemo(() => engine.scoreResume(snapshot, engine.meanings), [engine, snapshot]);
   const [opened, setOpened] = useState<TermMatch>();
   const [claim, setClaim] = useState<SkillClaim>();
   const [adding, setAdding] = useState(false);
@@ -145,7 +146,7 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
         </Row>
       </Stack>
       <OtherWords matches={score.matches} />
-      <LikelySkills resume={resume} matches={score.matches} onYes={setClaim} />
+      <LikelySkills resume={resume} matches={score.matches} />
 
       {opened && (
         <TermSheet

@@ -1,4 +1,4 @@
-import type { TermMatch } from '@honest-resume/core/scoring';
+import type { TermMatch } from '@honest-resume/core/evidence';
 import { useState } from 'react';
 import { Button } from '@/ui/button';
 import { Field } from '@/ui/field';
@@ -11,6 +11,7 @@ const STANDINGS: Record<TermMatch['state'], string> = {
   found: 'Your resume uses the posting’s own words here:',
   saidDifferently:
     'You say this in other words. Recruiters search for the posting’s wording, and tailoring can bring it in:',
+  question: 'Your resume may show this, but only you can say:',
   missing: "Not found in your resume; don't claim it. If you have it and left it out, you can add it.",
 };
 
@@ -29,7 +30,9 @@ export function TermSheet({ match: { term, state, evidence }, onClose, onClaim, 
       onClose={onClose}
       footer={
         <>
-          {state === 'missing' && <Button label="I do have this" onPress={onClaim} />}
+          {(state === 'missing' || state === 'question') && (
+            <Button label="I do have this" onPress={onClaim} />
+          )}
           {onDismiss && <Button label="Dismiss: the job does not need this" onPress={onDismiss} />}
         </>
       }

@@ -23,7 +23,7 @@ function jobFor(engine: Engine, { saved, postingText, target, again }: Tailoring
       resumeId: saved.id,
       createdAt: Date.now(),
       fingerprint: fingerprintOf(snapshot.resume, postingText),
-      scoreBefore: engine.scoreResume(snapshot).total,
+      scoreBefore: engine.scoreTotal(snapshot),
       postingText,
       snapshot,
     },

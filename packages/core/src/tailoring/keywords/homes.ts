@@ -1,4 +1,4 @@
-import type { Evidence, TermMatch } from '../../scoring';
+import type { Evidence, TermMatch } from '../../evidence';
 import { broaderTerms, lookUp, termMeantBy, type Term } from '../../vocabulary';
 import { wordsOf } from '../../vocabulary/wording';
 import type { Draft } from '../drafts';
@@ -26,7 +26,10 @@ function homeIn(draft: Draft, { wording, how, text, start, end }: Evidence): Hom
     draft,
     wording,
     shownBy,
-    how: how === 'narrower' && lookUp(shownBy)?.kind === 'tool' ? 'tool' : how,
+    how:
+      how === 'narrower' && lookUp(shownBy)?.kind === 'tool'
+        ? 'tool'
+        : (HOMES.find((home) => home === how) ?? 'described'),
   };
 }
 

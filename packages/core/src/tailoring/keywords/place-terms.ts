@@ -1,4 +1,4 @@
-import type { TermMatch } from '../../scoring';
+import type { TermMatch } from '../../evidence';
 import { hasCapital, isAcronym } from '../../text';
 import { termMeantBy, type Term } from '../../vocabulary';
 import { wordsOf } from '../../vocabulary/wording';
