@@ -1,5 +1,6 @@
 import type { ParsedResume } from '@honest-resume/core/parsing';
 import type { RecognitionProgress } from '@honest-resume/core/recognition';
+import { markLines } from '../reports/marks-report';
 import { tell } from '../terminal/print';
 import { withProgress } from '../terminal/progress';
 import { blame, readBytes } from './inputs';
@@ -26,6 +27,7 @@ async function parse(
   const parsed = await withProgress(() => activity, parsing);
   if (parsed.layout.textInImages)
     tell('This resume was read from a picture, which can turn 18 into 78. Check its figures and dates.');
+  tell(...markLines(parsed.marks));
   return parsed;
 }
 

@@ -3,3 +3,4 @@ export { parsePages } from './parse-pages';
 export { parseDocument, parsePasted } from './parse-source';
 export * from './parsed-resume';
 export { pagesFromText } from './text-pages';
+export { applyRepair } from './repairs/apply-repair';

@@ -7,6 +7,7 @@ import { readPreamble } from './contact/preamble';
 import { conventionsOf } from './conventions';
 import { readFlows } from './layout/flows';
 import type { Row } from './layout/rows';
+import { findMarks } from './marks/find-marks';
 import { asOneParse } from './once-per-parse';
 import type { ParsedResume } from './parsed-resume';
 import { Recorder } from './recorder';
@@ -47,7 +48,7 @@ function parse(pages: Pages): ParsedResume {
   const split = inferSections(flatMap(flows, splitSections));
   const { details, sections: parts } = takeDetails(split, pages[0]?.links ?? [], recorder);
   const preamble = parts.filter(isPreamble).map(({ rows }) => rows.filter(({ text }) => text !== name?.text));
-  const { headline, seeking, summary, unplaced } = readPreamble(preamble, conventions);
+  const { headline, summary, unplaced } = readPreamble(preamble, conventions);
   if (name) recorder.note('contact.fullName', [name.cell], name);
   if (headline) recorder.note(HEADLINE_ID, headline.rows);
 
@@ -60,11 +61,10 @@ function parse(pages: Pages): ParsedResume {
     ...headed.map((part) => readSection(part, conventions, recorder)),
     leftOver,
   ];
-  return {
+  const parsed = {
     resume: {
       contact: { fullName: name?.text ?? '', ...details },
       headline: [headline?.text, name?.credentials].filter(Boolean).join(', '),
-      ...(seeking && { seeking: seeking.text }),
       sections: sections.filter(hasContent),
     },
     layout: layoutOf(pages, { columns: reading.columns || headed.some(({ inColumns }) => inColumns) }),
@@ -72,6 +72,7 @@ function parse(pages: Pages): ParsedResume {
     unplacedIds: leftOver.lines.map(({ id }) => id),
     readingOrder,
   };
+  return { ...parsed, marks: findMarks(parsed) };
 }
 
 /** Reads positioned text as a resume: runs → rows → columns → sections → entries → fields. */

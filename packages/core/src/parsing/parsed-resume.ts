@@ -1,5 +1,5 @@
 import type { Box } from '../pages';
-import type { LayoutFacts, Resume } from '../resume';
+import type { LayoutFacts, ParseMark, Resume } from '../resume';
 
 export interface FieldSource {
   /** Counted from 0. */
@@ -13,6 +13,8 @@ export interface ParsedResume {
   layout: LayoutFacts;
   /** Keyed by a line's id, `<entry id>.<field>`, `contact.<field>` or `headline`. */
   sources: Record<string, FieldSource>;
+  /** What the user should check, from the top down. */
+  marks: ParseMark[];
   /** Lines that fitted nowhere. They are kept in a section of kind `other`, for the user to place. */
   unplacedIds: string[];
   /** The source's text in reading order: what a parser sees. */

@@ -1,4 +1,5 @@
-import { DAY_PATTERN as DAY, MONTH_PATTERN as MONTH, monthNumber } from './months';
+import { anyOf, inAnyLanguage } from './languages';
+import { ANY_MONTH_PATTERN as MONTH, DAY_PATTERN as DAY, MONTH_PATTERN, monthNumber } from './months';
 import type { ResumeDate } from './resume';
 
 /** One date as written. A month's name alone has no year. */
@@ -10,22 +11,28 @@ export interface DateMention {
   bareYear: boolean;
   /** Has a two-digit year without an apostrophe, as "3/21" has, and so may be no date at all. */
   brief: boolean;
+  /** Names a season or a quarter, which says more than its year. */
+  seasonal: boolean;
 }
 
-const SEASON = '(?:spring|summer|fall|autumn|winter|early|mid|late|q[1-4]|fy)';
+export const dateWords = (list: 'seasons' | 'present' | 'to' | 'since' | 'of' | 'remarks'): string =>
+  anyOf(inAnyLanguage(({ dates }) => dates[list]));
+
+const SEASON = `(?:${dateWords('seasons')}|q[1-4]|fy)`;
+const OF = `(?: ${dateWords('of')})?`;
 const YEAR = '(?:19[5-9]\\d|20[0-4]\\d|20xx)';
 const MM = '(?:1[0-2]|0?[1-9])';
 const SHORT_YEAR = "['’‘`]\\s?\\d\\d";
 
 const FORMS = [
   // March 2021, 15 March 2021, March 15, 2021, Mar '21
-  `(?:${DAY}(?: of)?[ ./-]{1,2})?(?<name>${MONTH})\\.?(?: ${DAY}(?:, ?| )(?=\\d{4})|(?: of)?[ ,./-]{0,3})(?<nameYear>${YEAR}|${SHORT_YEAR})`,
+  `(?:${DAY}${OF}[ ./-]{1,2})?(?<name>${MONTH})\\.?(?: ${DAY}(?:, ?| )(?=\\d{4})|${OF}[ ,./-]{0,3})(?<nameYear>${YEAR}|${SHORT_YEAR})`,
   // Mar-21
-  `(?<briefName>${MONTH})\\.?[ /-](?<briefYear>\\d\\d)(?![\\d,]|st|nd|rd|th)`,
+  `(?<briefName>${MONTH_PATTERN})\\.?[ /-](?<briefYear>\\d\\d)(?![\\d,]|st|nd|rd|th)`,
   // 2021 March
-  `(?<yearFirst>${YEAR})[ ./](?<nameAfter>${MONTH})(?![a-zà-ÿ]|[ .,]*['’\\d])\\.?`,
+  `(?<yearFirst>${YEAR})(?:[ ./]|, |-(?=[a-z]+ ?[-–]))(?<nameAfter>${MONTH})(?![a-zà-ÿ]|[ .,]*['’\\d]| de )\\.?`,
   // Spring 2021, Q3 '21
-  `(?:${SEASON} ?[/&–-] ?)?${SEASON}(?: of| semester| term)?[ ,-]{0,2}(?<seasonYear>${YEAR}|${SHORT_YEAR})`,
+  `(?:${SEASON} ?[/&–-] ?)?${SEASON}(?: semester| term)?${OF}[ ,-]{0,2}(?<seasonYear>${YEAR}|${SHORT_YEAR})`,
   // 15/03/2021, 3/15/21
   `(?<first>\\d\\d?)[./-](?<second>\\d\\d?)[./-](?<dayYear>${YEAR}|(?<=/\\d\\d?/)\\d\\d)`,
   // 03/2021
@@ -89,6 +96,7 @@ function mentionOf(match: RegExpExecArray, dayFirst: boolean | undefined): DateM
     month: monthIn(groups, dayFirst),
     bareYear: groups.year !== undefined,
     brief: briefYear !== undefined,
+    seasonal: groups.seasonYear !== undefined,
   };
 }
 
@@ -106,5 +114,7 @@ export function dateOf(year: number, month?: number): ResumeDate {
 }
 
 /** A word for "until now", at the start of a text. */
-export const PRESENT =
-  /^(?:(?:to|till|until|up to)\s+)?(?:the\s+)?(?:present(?:ly| day| time)?|current(?:ly)?|now|today|date|on-?going|continuing)(?![a-z])/i;
+export const PRESENT = new RegExp(
+  `^(?:${dateWords('to')}\\s+)?(?:the\\s+)?${dateWords('present')}(?![a-zà-ÿ])`,
+  'i',
+);

@@ -1,5 +1,5 @@
 import { dateOf, mentionsIn, PRESENT } from './date-mentions';
-import { monthAbbreviation } from './months';
+import { wordsIn, type Language } from './languages';
 import type { ResumeDate } from './resume';
 
 /** Whether `date` was written with a month that could not be told from its day. */
@@ -27,18 +27,12 @@ export function parseDate(text: string, dayFirst = writesDayFirst(text)): Resume
     : undefined;
 }
 
-export function formatDate(date: ResumeDate): string {
+export function formatDate(date: ResumeDate, language?: Language): string {
   if (date === null) return '';
-  if (date === 'present') return 'Present';
+  const { months, present } = wordsIn(language).dates.printed;
+  if (date === 'present') return present;
   const [year = '', month] = date.split('-');
-  return month ? `${monthAbbreviation(Number(month))} ${year}` : year;
-}
-
-/** A range with one unknown side says so, and does not read as a single date. */
-export function formatDateRange(start: ResumeDate, end: ResumeDate): string {
-  if (start === null && end !== null) return end === 'present' ? 'Present' : `Until ${formatDate(end)}`;
-  if (start !== null && end === null) return `From ${formatDate(start)}`;
-  return start === end ? formatDate(start) : `${formatDate(start)} – ${formatDate(end)}`;
+  return month ? `${months.split(' ')[Number(month) - 1]} ${year}` : year;
 }
 
 /** A moment's day by the user's own calendar, as `yyyy-mm-dd`. */

@@ -1,6 +1,7 @@
 import { lazy } from '../text/memoize';
-import { INFORMAL, NOUNS, PHRASES, QUALIFIERS, RANK, WEAK_NOUNS } from './heading-words';
-import type { SectionKind } from './resume';
+import { INFORMAL, RANK, WEAK_NOUNS } from './heading-words';
+import { LANGUAGES, withoutAccents } from './languages';
+import type { SectionKind } from './section-kinds';
 
 const LONGEST_STANDARD = 70;
 const LONGEST_INFORMAL = 40;
@@ -9,15 +10,24 @@ const OPEN_NOUNS = ['experience', 'skill', 'project'];
 const MOST_OPEN_WORDS = 4;
 const CONTINUED = /\(?\bcont(?:inued|'d|\.)\)?/;
 
+/** English comes last, so that it wins where two languages spell a word alike. */
+const HEADINGS = Object.values(LANGUAGES).map(({ headings }) => headings).reverse();
+
+const byKind = (lists: Partial<Record<SectionKind, string>>, separator: string) =>
+  Object.entries(lists).flatMap(([kind, list]) =>
+    list.split(separator).map((item) => [item, kind as SectionKind] as const),
+  );
+
 const lexicon = lazy(
   () =>
-    new Map<string, SectionKind | 'qualifier'>([
-      ...QUALIFIERS.split(/\s+/).map((qualifier) => [qualifier, 'qualifier'] as const),
-      ...Object.entries(NOUNS).flatMap(([kind, nouns]) =>
-        nouns.split(' ').map((noun) => [noun, kind as SectionKind] as const),
-      ),
-    ]),
+    new Map<string, SectionKind | 'qualifier'>(
+      HEADINGS.flatMap(({ qualifiers, nouns }) => [
+        ...qualifiers.split(' ').map((qualifier) => [qualifier, 'qualifier'] as const),
+        ...byKind(nouns, ' '),
+      ]),
+    ),
 );
+const phrases = lazy(() => new Map(HEADINGS.flatMap((each) => byKind(each.phrases, ', '))));
 const lookUp = (word: string) => lexicon().get(word);
 
 function singular(word: string): string {
@@ -27,7 +37,7 @@ function singular(word: string): string {
 
 /** Nearly all lines that are asked about end in a word that no heading ends in. */
 function endsLikeHeading(text: string): boolean {
-  const last = /(?<![a-z])([a-z]{1,16})[^a-z]{0,16}$/i.exec(text)?.[1]?.toLowerCase() ?? '';
+  const last = /(?<![a-z])([a-z]{1,20})[^a-z]{0,16}$/i.exec(text)?.[1]?.toLowerCase() ?? '';
   return lookUp(singular(last)) !== undefined || last === 'cont' || last === 'continued' || last === 'd';
 }
 
@@ -37,15 +47,15 @@ function partsOf(heading: string): string[][] {
   if (lookUp(singular(text)) && text !== 'and') return [[singular(text)]];
   return text
     .replace(CONTINUED, '')
-    .split(/[&/,+|]|\band\b/)
+    .split(/[&/,+|]|\b(?:and|und|et|y|e)\b/)
     .map((part) => (part.match(/\p{L}+/gu) ?? []).map(singular))
     .filter((words) => words.length > 0);
 }
 
 function areStandard(parts: string[][], heading: string): boolean {
   const words = ([] as string[]).concat(...parts);
-  if (parts.every((part) => part.every(lookUp) || PHRASES.has(part.join(' '))))
-    return words.some((word) => lookUp(word) !== 'qualifier') || PHRASES.has(words.join(' '));
+  if (parts.every((part) => part.every(lookUp) || phrases().has(part.join(' '))))
+    return words.some((word) => lookUp(word) !== 'qualifier') || phrases().has(words.join(' '));
   // "Capstone Projects" is a heading, and "Capstone Project" is the name of one.
   return (
     words.length <= MOST_OPEN_WORDS && OPEN_NOUNS.includes(words.at(-1) ?? '') && !/project$/i.test(heading)
@@ -53,7 +63,7 @@ function areStandard(parts: string[][], heading: string): boolean {
 }
 
 function kindOfPart(words: string[]): SectionKind | undefined {
-  const ofPhrase = PHRASES.get(words.join(' '));
+  const ofPhrase = phrases().get(words.join(' '));
   if (ofPhrase) return ofPhrase;
   const kinds = words.filter((word) => !WEAK_NOUNS.has(word)).map(lookUp);
   if (words.includes('experience') && !kinds.includes('volunteering') && !kinds.includes('projects'))
@@ -64,8 +74,10 @@ function kindOfPart(words: string[]): SectionKind | undefined {
 }
 
 /** What a heading in common use announces; undefined for any other text. */
-export function standardKindOf(heading: string): SectionKind | undefined {
-  if (heading.length > LONGEST_STANDARD || !endsLikeHeading(heading) || /\d/.test(heading)) return undefined;
+export function standardKindOf(written: string): SectionKind | undefined {
+  if (written.length > LONGEST_STANDARD) return undefined;
+  const heading = withoutAccents(written);
+  if (!endsLikeHeading(heading) || /\d/.test(heading)) return undefined;
   const parts = partsOf(heading);
   if (!areStandard(parts, heading)) return undefined;
   const kinds = parts.map(kindOfPart);

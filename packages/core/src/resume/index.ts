@@ -1,5 +1,8 @@
 export * from './lines';
 export * from './resume';
+export * from './section-kinds';
+export * from './languages';
+export * from './entry-dates';
 export * from './dates';
 export * from './periods';
 export * from './headings';
@@ -10,3 +13,4 @@ export * from './regions';
 export * from './years-of-work';
 export { DAY_PATTERN, MONTH_PATTERN } from './months';
 export { resumeSchema } from './schema';
+export * from './repair-types';

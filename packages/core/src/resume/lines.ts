@@ -1,4 +1,6 @@
-import type { Entry, Line, Resume, Section, SectionKind, SkillGroup } from './resume';
+import { anyOf, inAnyLanguage } from './languages';
+import { emptySection, type Entry, type Line, type Resume, type Section, type SkillGroup } from './resume';
+import { SECTIONS, type SectionKind } from './section-kinds';
 
 /** The headline is quoted and matched like any line, under this id. */
 export const HEADLINE_ID = 'headline';
@@ -15,18 +17,27 @@ export interface PlacedLine {
   group?: SkillGroup;
 }
 
-const WORK_KINDS: readonly SectionKind[] = ['experience', 'projects', 'volunteering'];
+export const isWorkSection = (section: Section): boolean => SECTIONS[section.kind].isWork;
 
-export const isWorkSection = (section: Section): boolean => WORK_KINDS.includes(section.kind);
+const BREAK_TITLE = new RegExp(
+  `^${anyOf(inAnyLanguage(({ entries }) => entries.breaks)).replaceAll('-', '[- ]')}(?:$| ?[,:(/|–—-]| (?:for|to|and) )`,
+  'i',
+);
+
+/** "Career break", "Parental leave (twins)". */
+export const namesCareerBreak = (title: string): boolean => BREAK_TITLE.test(title);
+
+/** Time away from work. It is listed among the jobs, needs no employer, and counts as work nowhere. */
+export const isCareerBreak = ({ careerBreak, title }: Entry): boolean => careerBreak ?? namesCareerBreak(title);
 
 export const entriesOf = (resume: Resume, kind: SectionKind): Entry[] =>
   resume.sections.filter((section) => section.kind === kind).flatMap((section) => section.entries);
 
-/** Jobs and internships, as listed. */
-export const rolesOf = (resume: Resume): Entry[] => entriesOf(resume, 'experience');
+/** Jobs and internships, as listed, without career breaks. */
+export const rolesOf = (resume: Resume): Entry[] => entriesOf(resume, 'experience').filter((entry) => !isCareerBreak(entry));
 
-const placedBullets = (section: Section): PlacedLine[] =>
-  section.entries.flatMap((entry) => entry.bullets.map((line) => ({ line, section, entry })));
+const placedBullets = (section: Section, entries = section.entries): PlacedLine[] =>
+  entries.flatMap((entry) => entry.bullets.map((line) => ({ line, section, entry })));
 
 /** Every line of every section, in reading order. */
 export const linesOf = (resume: Resume): PlacedLine[] =>
@@ -38,7 +49,7 @@ export const linesOf = (resume: Resume): PlacedLine[] =>
 
 /** The lines that describe work: bullets of jobs, projects and volunteering. */
 export const bulletsOf = (resume: Resume): PlacedLine[] =>
-  resume.sections.filter(isWorkSection).flatMap(placedBullets);
+  resume.sections.filter(isWorkSection).flatMap((section) => placedBullets(section, section.entries.filter((entry) => !isCareerBreak(entry))));
 
 export const skillsOf = (resume: Resume): Line[] =>
   resume.sections.flatMap((section) => section.skillGroups.flatMap((group) => group.skills));
@@ -56,3 +67,13 @@ export const mapLineLists = (resume: Resume, change: (lines: Line[], ownerId: st
 
 export const updateLine = (resume: Resume, id: string, change: Partial<Omit<Line, 'id'>>): Resume =>
   mapLineLists(resume, (lines) => lines.map((line) => (line.id === id ? { ...line, ...change } : line)));
+
+/** Makes version 1's "Seeking …" line an ordinary one, which opens the summary. */
+export function withSeekingAsLine({ seeking, ...resume }: Resume): Resume {
+  if (!seeking) return resume;
+  const summary =
+    resume.sections.find(({ kind }) => kind === 'summary') ?? emptySection('seeking-section', 'summary', '');
+  const opened = { ...summary, lines: [{ id: 'seeking', text: seeking, prose: true }, ...summary.lines] };
+  const sections = resume.sections.includes(summary) ? resume.sections : [summary, ...resume.sections];
+  return { ...resume, sections: sections.map((section) => (section === summary ? opened : section)) };
+}

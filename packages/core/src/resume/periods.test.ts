@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { formatDate, formatDateRange, parseDate } from './dates';
+import { formatDate, parseDate } from './dates';
+import { datesTextOf } from './entry-dates';
 import { findPeriods } from './periods';
 
 describe('findPeriods', () => {
@@ -39,7 +40,7 @@ describe('findPeriods', () => {
       .map(([year, month]) => (month ? `${year}-${String(month).padStart(2, '0')}` : `${year}`));
     fc.assert(
       fc.property(date, fc.oneof(date, fc.constant('present'), fc.constant(null)), (startDate, endDate) => {
-        expect(findPeriods(formatDateRange(startDate, endDate))).toMatchObject([{ startDate, endDate }]);
+        expect(findPeriods(datesTextOf({ startDate, endDate }, 'experience'))).toMatchObject([{ startDate, endDate }]);
         expect(parseDate(formatDate(endDate))).toBe(endDate);
       }),
       { seed: 1 },

@@ -1,5 +1,6 @@
-import { dateOf, fullYear, mentionsIn, PRESENT, type DateMention } from './date-mentions';
+import { dateOf, dateWords, fullYear, mentionsIn, PRESENT, type DateMention } from './date-mentions';
 import { writesDayFirst } from './dates';
+import { anyOf, inAnyLanguage } from './languages';
 import type { ResumeDate } from './resume';
 
 /** One date or a range of two, and where it stands in its text. */
@@ -14,16 +15,17 @@ export interface Period {
   bareYear: boolean;
 }
 
-const RANGE_MARK = /^\s*(?:[-‐‑‒–—―−~→]{1,3}(?:\s*to\b)?|(?:to|until|till|through|thru)\b)\s*/i;
+const RANGE_MARK = new RegExp(String.raw`^\s*(?:[-‐‑‒–—―−~→]{1,3}(?:\s*to\b)?|${dateWords('to')}(?![a-zà-ÿ]))\s*`, 'i');
 /** The "–11" of "2008–11". */
 const SHORT_END = /^(?:\s?[-–—]\s?|\/)['’]?(\d\d)(?![\d%])/;
 /** By convention, "2019 –" has not ended. */
 const OPEN_END = /^\s+onwards?\b|^\s*[-–—](?=\s*(?:$|[|)]))/i;
 const END_OF_FIELD = /^\s*(?:$|[|)])/;
-const ONE_SIDED = /(?<=^|[|(] ?)(?:From|Until) $/;
-const SINCE = /\bsince\s+$/i;
+const sideWord = (side: 'from' | 'until') => anyOf(inAnyLanguage(({ dates }) => dates.printed[side]));
+const ONE_SIDED = new RegExp(`(?<=^|[|(] ?)(?:(${sideWord('from')})|${sideWord('until')}) $`);
+const SINCE = new RegExp(String.raw`\b${dateWords('since')}\s+$`, 'i');
 /** How many characters around a date can make it a range. */
-const REACH = { before: 9, after: 40 };
+const REACH = { before: 14, after: 40 };
 
 /** `start` and `end` are positions in the text. */
 export const rangeOf = (start: number, end: number, startDate: ResumeDate, endDate: ResumeDate): Period => ({
@@ -39,7 +41,7 @@ export const rangeOf = (start: number, end: number, startDate: ResumeDate, endDa
 function presentLength(after: string, mark: string): number {
   const rest = mark ? after.slice(mark.length) : after.trimStart();
   const word = PRESENT.exec(rest)?.[0];
-  const needsMark = word !== undefined && !mark && /^(?:date|now|today)/i.test(word);
+  const needsMark = word !== undefined && !mark && !/^(?:present|current|on-?going|\S+ \S)/i.test(word);
   return word && !needsMark ? after.length - rest.length + word.length : 0;
 }
 
@@ -56,9 +58,9 @@ function periodAround(text: string, { start, end, month, bareYear }: DateMention
   const since = SINCE.exec(before)?.[0];
   if (since) return rangeOf(start - since.length, end, date, 'present');
 
-  const side = END_OF_FIELD.test(after) ? ONE_SIDED.exec(before)?.[0] : undefined;
-  if (side === 'From ') return rangeOf(start - side.length, end, date, null);
-  if (side) return rangeOf(start - side.length, end, null, date);
+  const side = END_OF_FIELD.test(after) ? ONE_SIDED.exec(before) : null;
+  if (side?.[1]) return rangeOf(start - side[0].length, end, date, null);
+  if (side) return rangeOf(start - side[0].length, end, null, date);
 
   const openEnd = OPEN_END.exec(after)?.[0];
   if (openEnd) return rangeOf(start, end + openEnd.length, date, 'present');

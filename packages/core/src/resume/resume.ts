@@ -1,4 +1,6 @@
+import { wordsIn, type Language } from './languages';
 import type { Section } from './schema';
+import type { SectionKind } from './section-kinds';
 
 export type {
   Answer,
@@ -12,19 +14,6 @@ export type {
   SkillGroup,
 } from './schema';
 
-export const SECTION_KINDS = [
-  'summary',
-  'experience',
-  'projects',
-  'volunteering',
-  'education',
-  'certificates',
-  'skills',
-  'other',
-] as const;
-
-export type SectionKind = (typeof SECTION_KINDS)[number];
-
 /** What the imported file looked like. Later edits never change these facts. */
 export interface LayoutFacts {
   /** False for pasted text and other sources that have no layout to check. */
@@ -35,18 +24,14 @@ export interface LayoutFacts {
 
 export const UNCHECKED_LAYOUT: LayoutFacts = { checked: false, columns: false, textInImages: false };
 
-export const STANDARD_HEADINGS: Record<SectionKind, string> = {
-  summary: 'Summary',
-  experience: 'Experience',
-  projects: 'Projects',
-  volunteering: 'Volunteering',
-  education: 'Education',
-  certificates: 'Certifications',
-  skills: 'Skills',
-  other: 'Additional Information',
-};
+export const standardHeading = (kind: SectionKind, language?: Language): string =>
+  wordsIn(language).headings.printed[kind];
 
-export const headingOf = (section: Section): string => section.heading || STANDARD_HEADINGS[section.kind];
+/** In English. */
+export const STANDARD_HEADINGS = wordsIn().headings.printed;
+
+export const headingOf = (section: Section, language?: Language): string =>
+  section.heading || standardHeading(section.kind, language);
 
 export const hasContent = ({ lines, skillGroups, entries }: Section): boolean =>
   lines.length + skillGroups.length + entries.length > 0;

@@ -1,6 +1,7 @@
 // Apart from the rest, so that only code that validates a resume pays for loading Zod.
 import * as z from 'zod';
-import { SECTION_KINDS } from './resume';
+import { LANGUAGE_CODES } from './languages';
+import { SECTION_KINDS } from './section-kinds';
 
 /** `yyyy-mm`, `yyyy`, `present`, or null where unknown. Unknown is not present. */
 const resumeDateSchema = z
@@ -27,6 +28,11 @@ const entrySchema = z.object({
   location: z.string(),
   startDate: resumeDateSchema,
   endDate: resumeDateSchema,
+  /** The date as the user wrote it, where that says more: "Summer 2025", "Expected May 2028". It prints so. */
+  startWritten: z.string().optional(),
+  endWritten: z.string().optional(),
+  /** The user's word on whether this is time away from work. Without it, the title decides. */
+  careerBreak: z.boolean().optional(),
   bullets: z.array(lineSchema),
 });
 
@@ -83,7 +89,9 @@ const answerSchema = z.discriminatedUnion('kind', [termAnswerSchema, requirement
 export const resumeSchema = z.object({
   contact: contactSchema,
   headline: z.string(),
-  /** The whole "Seeking …" line that tailoring may set. It never scores and supports no claim. */
+  /** English where it is not set. */
+  language: z.enum(LANGUAGE_CODES).optional(),
+  /** A "Seeking …" line that version 1 added. It never scores and supports no claim. */
   seeking: z.string().optional(),
   sections: z.array(sectionSchema),
   /** What the user has told us, oldest first. It serves every posting, and is never exported or sent. */

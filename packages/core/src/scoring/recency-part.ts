@@ -23,7 +23,7 @@ function withNoDates(resume: Resume): PartResult {
 
 /** Full marks for work in the last 12 months, and 2 points less for each further 12. */
 export function recencyPart(resume: Resume, today: string): PartResult {
-  const role = lastHeld(rolesOf(resume), today);
+  const role = lastHeld([...rolesOf(resume), ...entriesOf(resume, 'volunteering')], today);
   const entry = role ?? lastHeld(entriesOf(resume, 'projects'), today);
   if (!entry) return withNoDates(resume);
 

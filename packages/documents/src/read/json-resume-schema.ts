@@ -1,4 +1,4 @@
-import { oneLine } from '@honest-resume/core/resume';
+import { LANGUAGE_CODES, oneLine } from '@honest-resume/core/resume';
 import * as z from 'zod';
 
 // The JSON Resume schema, loosened to how people write it, with the extra fields of our own export.
@@ -40,6 +40,9 @@ const entry = z.object({
   releaseDate: text,
   startDate: text,
   endDate: text,
+  startAsWritten: text,
+  endAsWritten: text,
+  careerBreak: z.boolean().nullish(),
   current: z.boolean().nullish(),
   description: paragraphs,
   summary: paragraphs,
@@ -68,6 +71,7 @@ export const jsonResumeSchema = z.object({
       profiles: listOf(z.object({ network: text, username: text, url: text, asWritten: text })),
     })
     .nullish(),
+  meta: z.object({ language: z.enum(LANGUAGE_CODES) }).optional().catch(undefined),
   work: listOf(entry),
   volunteer: listOf(entry),
   education: listOf(entry),

@@ -3,6 +3,7 @@ import {
   hasContent,
   lostItsMonth,
   parseDate,
+  withSeekingAsLine,
   writesDayFirst,
 } from '@honest-resume/core/resume';
 import type {
@@ -98,6 +99,9 @@ function builderFor(dayFirst: boolean | undefined) {
     organization,
     location: joined(' · ', item.location, item.roles.join(', '), item.url),
     ...datesOf(item, dayFirst),
+    ...(item.startAsWritten && { startWritten: item.startAsWritten }),
+    ...(item.endAsWritten && { endWritten: item.endAsWritten }),
+    ...(typeof item.careerBreak === 'boolean' && { careerBreak: item.careerBreak }),
     bullets: [
       ...prose(item.description, item.summary),
       ...lines(item.highlights),
@@ -177,9 +181,9 @@ export function readJsonResume(text: string): Resume {
   const resume = {
     contact: contactOf(json),
     headline: label,
-    ...(seeking && { seeking }),
+    ...json.meta,
     sections: sectionsOf(json, builderFor(writesDayFirst(text))),
   };
   if (!resume.contact.fullName && resume.sections.length === 0) throw fileProblem('not-json-resume');
-  return resume;
+  return withSeekingAsLine({ ...resume, seeking });
 }

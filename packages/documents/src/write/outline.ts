@@ -1,5 +1,5 @@
-import { formatDateRange, headingOf } from '@honest-resume/core/resume';
-import type { Contact, Entry, Line, Resume, Section, SkillGroup } from '@honest-resume/core/resume';
+import { datesTextOf, headingOf, wordsIn } from '@honest-resume/core/resume';
+import type { Contact, Entry, Language, Line, Resume, Section, SkillGroup } from '@honest-resume/core/resume';
 import { printable } from './printable';
 import { groupByOrganization } from './group-entries';
 import { emailLink, phoneLink, webLink, withLinks } from './links';
@@ -64,9 +64,9 @@ function skillsBlock({ label, skills }: SkillGroup): Block {
 const placed = (text: string, location: string): Span[] =>
   fields({ text }, { text: location, role: 'aside' });
 
-const datesOf = (entry: Entry): string => formatDateRange(entry.startDate, entry.endDate);
+type DatesOf = (entry: Entry) => string;
 
-function titleFirst(entry: Entry): Block[] {
+function titleFirst(entry: Entry, datesOf: DatesOf): Block[] {
   const { title, organization, location } = entry;
   const heads: Block[] =
     title && organization
@@ -78,9 +78,9 @@ function titleFirst(entry: Entry): Block[] {
   return [...heads, ...entry.bullets.map(lineBlock)];
 }
 
-function organizationFirst(group: [Entry, ...Entry[]]): Block[] {
+function organizationFirst(group: [Entry, ...Entry[]], datesOf: DatesOf): Block[] {
   const [first] = group;
-  if (!first.title || !first.organization) return titleFirst(first);
+  if (!first.title || !first.organization) return titleFirst(first, datesOf);
   const onePlace = group.every(({ location }) => !location || location === first.location);
   return [
     { kind: 'entry', spans: placed(first.organization, onePlace ? first.location : '') },
@@ -96,26 +96,27 @@ function organizationFirst(group: [Entry, ...Entry[]]): Block[] {
 }
 
 /** Where one employer heads several titles, every employer of the section leads, so that entries read alike. */
-function entryBlocks(entries: Entry[]): Block[] {
+function entryBlocks({ entries, kind }: Section, language?: Language): Block[] {
+  const datesOf: DatesOf = (entry) => datesTextOf(entry, kind, language);
   const groups = groupByOrganization(entries);
-  return groups.length < entries.length ? groups.flatMap(organizationFirst) : entries.flatMap(titleFirst);
+  return groups.length < entries.length ? groups.flatMap((group) => organizationFirst(group, datesOf)) : entries.flatMap((entry) => titleFirst(entry, datesOf));
 }
 
-const sectionBlocks = (section: Section): Block[] => [
-  { kind: 'heading', spans: [{ text: headingOf(section) }] },
+const sectionBlocks = (section: Section, language?: Language): Block[] => [
+  { kind: 'heading', spans: [{ text: headingOf(section, language) }] },
   ...section.lines.map(lineBlock),
   ...section.skillGroups.map(skillsBlock),
-  ...entryBlocks(section.entries),
+  ...entryBlocks(section, language),
 ];
 
 export function outlineOf(resume: Resume): Block[] {
-  const { contact, headline, seeking, sections } = tidyResume(resume);
+  const { contact, headline, seeking, sections, language } = tidyResume(resume);
   const blocks: Block[] = [
     { kind: 'name', spans: fields({ text: contact.fullName }) },
     { kind: 'headline', spans: fields({ text: headline }) },
     { kind: 'headline', spans: fields({ text: seeking }) },
     { kind: 'contact', spans: contactSpans(contact) },
-    ...sections.flatMap(sectionBlocks),
+    ...sections.flatMap((section) => sectionBlocks(section, language)),
   ];
   return blocks.filter((block) => block.spans.length || block.dates);
 }
@@ -132,5 +133,6 @@ export function keepsWithNext(blocks: Block[], index: number): boolean {
 /** For the file's metadata. */
 export function documentTitle(resume: Resume): string {
   const fullName = printable(resume.contact.fullName);
-  return fullName ? `${fullName} – Resume` : 'Resume';
+  const { document } = wordsIn(resume.language).headings;
+  return fullName ? `${fullName} – ${document}` : document;
 }

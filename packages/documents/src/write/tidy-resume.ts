@@ -9,6 +9,8 @@ const tidyEntry = (entry: Entry): Entry => ({
   title: printable(entry.title),
   organization: printable(entry.organization),
   location: printable(entry.location),
+  ...(entry.startWritten && { startWritten: printable(entry.startWritten) }),
+  ...(entry.endWritten && { endWritten: printable(entry.endWritten) }),
   bullets: tidyLines(entry.bullets),
 });
 
@@ -30,6 +32,7 @@ export const tidyResume = ({
   contact,
   headline,
   seeking = '',
+  language = 'en',
   sections,
 }: Resume): Required<Omit<Resume, 'answers'>> => ({
   contact: {
@@ -41,6 +44,7 @@ export const tidyResume = ({
   },
   headline: printable(headline),
   seeking: printable(seeking),
+  language,
   sections: sections
     .map(tidySection)
     .filter(({ lines, skillGroups, entries }) => lines.length + skillGroups.length + entries.length),

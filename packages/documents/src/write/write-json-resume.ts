@@ -16,6 +16,9 @@ const period = (entry: Entry) => ({
   startDate: isoDate(entry.startDate),
   endDate: isoDate(entry.endDate),
   current: currentFlag(entry),
+  startAsWritten: entry.startWritten,
+  endAsWritten: entry.endWritten,
+  careerBreak: entry.careerBreak,
 });
 
 /** An opening paragraph is the entry's summary; the rest are its highlights. */
@@ -82,7 +85,7 @@ function leftOver(section: Section) {
 }
 
 function toJsonResume(resume: Resume) {
-  const { contact, headline, seeking, sections } = tidyResume(resume);
+  const { contact, headline, seeking, language, sections } = tidyResume(resume);
   const ofKind = (kind: SectionKind) => sections.filter((section) => section.kind === kind);
   const entries = (kind: SectionKind) => ofKind(kind).flatMap((section) => section.entries);
   const lines = (kind: SectionKind) => ofKind(kind).flatMap((section) => textsOf(section.lines));
@@ -109,6 +112,7 @@ function toJsonResume(resume: Resume) {
     ],
     skills: sections.flatMap(skillGroups),
     otherSections: sections.flatMap(leftOver),
+    meta: language === 'en' ? null : { language },
   };
 }
 

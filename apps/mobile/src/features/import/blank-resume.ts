@@ -9,6 +9,7 @@ export const BLANK_RESUME: ParsedResume = {
   },
   layout: UNCHECKED_LAYOUT,
   sources: {},
+  marks: [],
   unplacedIds: [],
   readingOrder: [],
 };

@@ -1,8 +1,9 @@
 import {
-  formatDateRange,
+  datesTextOf,
   HEADLINE_ID,
   headingOf,
   type Entry,
+  type Language,
   type Line,
   type Resume,
   type Section,
@@ -46,7 +47,7 @@ export const ResumePaper = memo(function ResumePaper({ resume, selection }: Resu
           {!!seeking && <Text>{seeking}</Text>}
         </Stack>
         {sections.map((section) => (
-          <PaperSection key={section.id} section={section} />
+          <PaperSection key={section.id} section={section} language={resume.language} />
         ))}
         {selection && <Key marksFigures={selection.withoutFigure.size > 0} />}
       </Card>
@@ -73,12 +74,12 @@ const Key = memo(function Key({ marksFigures }: { marksFigures: boolean }) {
   );
 });
 
-const PaperSection = memo(function PaperSection({ section }: { section: Section }) {
+const PaperSection = memo(function PaperSection({ section, language }: { section: Section; language?: Language }) {
   return (
     <Stack gap="none">
       <Spot id={section.id}>
         <Heading level={3} tone="accent">
-          {headingOf(section)}
+          {headingOf(section, language)}
         </Heading>
         <Rule />
       </Spot>
@@ -92,17 +93,17 @@ const PaperSection = memo(function PaperSection({ section }: { section: Section 
         </Spot>
       ))}
       {section.entries.map((entry) => (
-        <PaperEntry key={entry.id} entry={entry} />
+        <PaperEntry key={entry.id} entry={entry} dates={datesTextOf(entry, section.kind, language)} />
       ))}
     </Stack>
   );
 });
 
-const PaperEntry = memo(function PaperEntry({ entry }: { entry: Entry }) {
+const PaperEntry = memo(function PaperEntry({ entry, dates }: { entry: Entry; dates: string }) {
   const details = joined([
     entry.title && entry.organization,
     entry.location,
-    formatDateRange(entry.startDate, entry.endDate),
+    dates,
   ]);
   return (
     <Stack gap="none" role="group" aria-label={joined([entry.title, entry.organization])}>

@@ -1,4 +1,4 @@
-import { formatDateRange, linesOf, sentencesOf, type Entry, type Resume } from '../../resume';
+import { datesTextOf, linesOf, sentencesOf, type Entry, type Resume } from '../../resume';
 import { lazy } from '../../text';
 import { searchOf } from '../../vocabulary';
 import { indexByWords } from './word-index';
@@ -15,7 +15,7 @@ export interface Original {
   isBullet(sentence: string): boolean;
 }
 
-export const datesOf = (entry: Entry): string => formatDateRange(entry.startDate, entry.endDate);
+export const datesOf = (entry: Entry): string => datesTextOf(entry, 'experience');
 export const entryHeadOf = (entry: Entry): string =>
   [entry.title, entry.organization, datesOf(entry)].filter(Boolean).join(', ');
 export const bulletTextsOf = ({ bullets }: Entry): string[] => bullets.map(({ text }) => text);

@@ -7,7 +7,6 @@ import { isLikelyTitle } from '../words/names';
 
 interface Preamble {
   headline?: Paragraph;
-  seeking?: Paragraph;
   summary: Paragraph[];
   unplaced: Paragraph[];
 }
@@ -18,27 +17,21 @@ const LONGEST_HEADLINE = 160;
 const NO_HEADLINE = /\d{4}|@|:|^\S+$(?<!^\p{Lu}\p{L}+)/u;
 
 const isProse = ({ text }: Paragraph): boolean =>
-  (text.length > LONGEST_PHRASE || (text.length > 40 && text.endsWith('.'))) && capitalizedShare(text) < 0.6;
-
-const isSeeking = ({ text }: Paragraph): boolean =>
-  text.startsWith('Seeking ') && text.length < LONGEST_PHRASE && !text.endsWith('.');
+  text.startsWith('Seeking ') || ((text.length > LONGEST_PHRASE || (text.length > 40 && text.endsWith('.'))) && capitalizedShare(text) < 0.6);
 
 const opensWithTitle = ({ text }: Paragraph): boolean => isLikelyTitle(text.split(/ [|•·] | at /)[0] ?? '');
 
 /** Sorts what is left above the first heading once the name and contact details are taken. */
 export function readPreamble(flows: Row[][], conventions: Conventions): Preamble {
   const paragraphs = flatMap(flows, (rows) => paragraphsOf(rows, conventions));
-  const seeking = paragraphs.slice(0, 2).find(isSeeking);
-  const others = paragraphs.filter((paragraph) => paragraph !== seeking);
-  const short = others.filter((paragraph) => !isProse(paragraph));
+  const short = paragraphs.filter((paragraph) => !isProse(paragraph));
   const fits = short.filter(({ text, mark }) => text.length <= LONGEST_HEADLINE && mark !== 'bullet');
   const headline =
     fits.find(opensWithTitle) ??
     fits.find((line) => line === paragraphs[0] && !line.mark && !NO_HEADLINE.test(line.text));
   return {
     headline,
-    seeking,
-    summary: others.filter(isProse),
+    summary: paragraphs.filter(isProse),
     unplaced: short.filter((paragraph) => paragraph !== headline),
   };
 }

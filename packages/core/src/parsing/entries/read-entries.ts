@@ -1,9 +1,11 @@
 import { flatMap } from '../../lists';
 import { lostItsMonth, type Entry, type ResumeDate, type Section } from '../../resume';
 import type { Cell } from '../layout/cells';
-import type { Recorder } from '../recorder';
+import { readFlows } from '../layout/flows';
+import { Recorder } from '../recorder';
 import { linesFrom } from '../sections/lines';
-import type { Paragraph } from '../sections/paragraphs';
+import { paragraphOf, type Paragraph } from '../sections/paragraphs';
+import { pagesFromText } from '../text-pages';
 import { capitalizedShare } from '../words/letters';
 import { isLink } from '../words/reach';
 import { assignFields, type Fields } from './fields';
@@ -11,7 +13,7 @@ import { groupEntries, type EntryLines } from './group-entries';
 import { judgeLines } from './head-lines';
 import { LIST_LABEL } from './labels';
 import { readHead, type Piece } from './pieces';
-import type { Reader } from './reader';
+import { readerFor, type Reader } from './reader';
 import { splitRunIns } from './run-ins';
 
 const UPCOMING = /\b(?:incoming|upcoming|starting|starts)\b/i;
@@ -101,4 +103,14 @@ export function readEntries(
     carried = isBanner ? body : [];
   });
   return { lines, entries };
+}
+
+/** Reads lines that are known to be the head of one job. Its words that fit no field go after its place. */
+export function readJobHead(texts: string[]): Entry {
+  const reader = readerFor('experience', { breaksWords: false });
+  const rows = readFlows(pagesFromText(texts.join('\n'))).flows.flat();
+  const [fields] = assignFields([readHead(rows.map(paragraphOf), reader.conventions)], reader);
+  const entry = entryOf(fields as Fields, { head: [], body: [] }, reader, new Recorder());
+  const location = [entry.location, ...entry.bullets.map(({ text }) => text)].filter(Boolean).join(' · ');
+  return { ...entry, location, bullets: [] };
 }

@@ -1,0 +1,5 @@
+import dates from './dates.json';
+import entries from './entries.json';
+import headings from './headings.json';
+
+export const en = { name: 'English', dates, headings, entries };
