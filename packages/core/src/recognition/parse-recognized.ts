@@ -66,7 +66,8 @@ function withEvidence(parsed: ParsedResume, pictures: SeenPicture[]): ParsedPict
     const runs = seen.page.runs.filter((run) => isInside(source.box, run));
     if (isDoubtful(key, text, runs)) {
       sources[key] = { ...source, sure: false };
-      if (!marks.some((mark) => mark.key === key)) marks.push({ key, quote: text, message: 'A word here was hard to make out.' });
+      if (!marks.some((mark) => mark.key === key))
+        marks.push({ key, quote: text, message: 'A word here was hard to make out.' });
     }
     if (/\d/.test(text))
       clippings[key] = boxesOfFigures(runs).map((box) => ({

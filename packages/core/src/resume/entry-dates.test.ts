@@ -26,4 +26,6 @@ it('prints a graduation year alone, but not the end of a job', () => {
 });
 
 it('prints in the resume’s language', () =>
-  expect(datesTextOf({ startDate: '2021-03', endDate: 'present' }, 'experience', 'de')).toBe('März 2021 – heute'));
+  expect(datesTextOf({ startDate: '2021-03', endDate: 'present' }, 'experience', 'de')).toBe(
+    'März 2021 – heute',
+  ));

@@ -33,7 +33,11 @@ export function readWrittenDate(text: string, dayFirst = writesDayFirst(text)): 
 export const DATE_REMARK_PATTERN = dateWords('remarks');
 
 /** Sets one date, and drops what was written around the one that it replaces. */
-export function withDate<Dated extends EntryDates>(entry: Dated, field: DateField, { date, written }: WrittenDate): Dated {
+export function withDate<Dated extends EntryDates>(
+  entry: Dated,
+  field: DateField,
+  { date, written }: WrittenDate,
+): Dated {
   const { [WRITTEN[field]]: _, ...rest } = entry;
   return { ...rest, [field]: date, ...(written && { [WRITTEN[field]]: written }) } as Dated;
 }

@@ -1,6 +1,7 @@
 import { expect, it } from 'vitest';
 import { isStandardHeading, sectionKindOf } from './headings';
-import { SECTION_KINDS, STANDARD_HEADINGS } from './resume';
+import { STANDARD_HEADINGS } from './resume';
+import { SECTION_KINDS } from './section-kinds';
 
 it.each([
   ...SECTION_KINDS.map((kind) => [STANDARD_HEADINGS[kind], kind]),

@@ -11,7 +11,9 @@ const MOST_OPEN_WORDS = 4;
 const CONTINUED = /\(?\bcont(?:inued|'d|\.)\)?/;
 
 /** English comes last, so that it wins where two languages spell a word alike. */
-const HEADINGS = Object.values(LANGUAGES).map(({ headings }) => headings).reverse();
+const HEADINGS = Object.values(LANGUAGES)
+  .map(({ headings }) => headings)
+  .reverse();
 
 const byKind = (lists: Partial<Record<SectionKind, string>>, separator: string) =>
   Object.entries(lists).flatMap(([kind, list]) =>

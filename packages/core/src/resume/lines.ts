@@ -28,13 +28,15 @@ const BREAK_TITLE = new RegExp(
 export const namesCareerBreak = (title: string): boolean => BREAK_TITLE.test(title);
 
 /** Time away from work. It is listed among the jobs, needs no employer, and counts as work nowhere. */
-export const isCareerBreak = ({ careerBreak, title }: Entry): boolean => careerBreak ?? namesCareerBreak(title);
+export const isCareerBreak = ({ careerBreak, title }: Entry): boolean =>
+  careerBreak ?? namesCareerBreak(title);
 
 export const entriesOf = (resume: Resume, kind: SectionKind): Entry[] =>
   resume.sections.filter((section) => section.kind === kind).flatMap((section) => section.entries);
 
 /** Jobs and internships, as listed, without career breaks. */
-export const rolesOf = (resume: Resume): Entry[] => entriesOf(resume, 'experience').filter((entry) => !isCareerBreak(entry));
+export const rolesOf = (resume: Resume): Entry[] =>
+  entriesOf(resume, 'experience').filter((entry) => !isCareerBreak(entry));
 
 const placedBullets = (section: Section, entries = section.entries): PlacedLine[] =>
   entries.flatMap((entry) => entry.bullets.map((line) => ({ line, section, entry })));
@@ -49,7 +51,12 @@ export const linesOf = (resume: Resume): PlacedLine[] =>
 
 /** The lines that describe work: bullets of jobs, projects and volunteering. */
 export const bulletsOf = (resume: Resume): PlacedLine[] =>
-  resume.sections.filter(isWorkSection).flatMap((section) => placedBullets(section, section.entries.filter((entry) => !isCareerBreak(entry))));
+  resume.sections.filter(isWorkSection).flatMap((section) =>
+    placedBullets(
+      section,
+      section.entries.filter((entry) => !isCareerBreak(entry)),
+    ),
+  );
 
 export const skillsOf = (resume: Resume): Line[] =>
   resume.sections.flatMap((section) => section.skillGroups.flatMap((group) => group.skills));

@@ -1,7 +1,9 @@
 import { anyOf, LANGUAGES } from './languages';
 
 const spellingsIn = (months: string): [string, number][] =>
-  months.split(', ').flatMap((month, index) => month.split(' ').map((name): [string, number] => [name, index + 1]));
+  months
+    .split(', ')
+    .flatMap((month, index) => month.split(' ').map((name): [string, number] => [name, index + 1]));
 
 const NUMBERS = new Map(Object.values(LANGUAGES).flatMap(({ dates }) => spellingsIn(dates.months)));
 

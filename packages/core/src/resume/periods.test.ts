@@ -40,7 +40,9 @@ describe('findPeriods', () => {
       .map(([year, month]) => (month ? `${year}-${String(month).padStart(2, '0')}` : `${year}`));
     fc.assert(
       fc.property(date, fc.oneof(date, fc.constant('present'), fc.constant(null)), (startDate, endDate) => {
-        expect(findPeriods(datesTextOf({ startDate, endDate }, 'experience'))).toMatchObject([{ startDate, endDate }]);
+        expect(findPeriods(datesTextOf({ startDate, endDate }, 'experience'))).toMatchObject([
+          { startDate, endDate },
+        ]);
         expect(parseDate(formatDate(endDate))).toBe(endDate);
       }),
       { seed: 1 },

@@ -15,7 +15,10 @@ export interface Period {
   bareYear: boolean;
 }
 
-const RANGE_MARK = new RegExp(String.raw`^\s*(?:[-‐‑‒–—―−~→]{1,3}(?:\s*to\b)?|${dateWords('to')}(?![a-zà-ÿ]))\s*`, 'i');
+const RANGE_MARK = new RegExp(
+  String.raw`^\s*(?:[-‐‑‒–—―−~→]{1,3}(?:\s*to\b)?|${dateWords('to')}(?![a-zà-ÿ]))\s*`,
+  'i',
+);
 /** The "–11" of "2008–11". */
 const SHORT_END = /^(?:\s?[-–—]\s?|\/)['’]?(\d\d)(?![\d%])/;
 /** By convention, "2019 –" has not ended. */

@@ -40,7 +40,11 @@ const POSTS = { holds: 'entries', isWork: true, isPost: true } as const;
 export const SECTIONS: Record<SectionKind, SectionTraits> = {
   summary: LINES,
   experience: { ...POSTS, entry: { noun: 'role', title: 'Job title', organization: 'Employer' } },
-  projects: { ...POSTS, isPost: false, entry: { noun: 'project', title: 'Project', organization: 'For whom' } },
+  projects: {
+    ...POSTS,
+    isPost: false,
+    entry: { noun: 'project', title: 'Project', organization: 'For whom' },
+  },
   volunteering: { ...POSTS, entry: { noun: 'volunteer role', title: 'Role', organization: 'Organization' } },
   education: {
     ...LINES,

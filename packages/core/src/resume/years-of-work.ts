@@ -1,5 +1,5 @@
 import { counted } from '../lists';
-import { formatDateRange } from './dates';
+import { datesTextOf } from './entry-dates';
 import type { Entry } from './resume';
 
 export interface YearsOfWork {
@@ -47,7 +47,7 @@ export const formatMonths = (months: number): string =>
   months < 12 ? counted(months, 'month') : counted(Math.floor(months / 12), 'year');
 
 const named = ({ title, organization, startDate, endDate }: Entry): string =>
-  `${title || organization || 'Work'} (${formatDateRange(startDate, endDate)})`;
+  `${title || organization || 'Work'} (${datesTextOf({ startDate, endDate }, 'experience')})`;
 
 /** The time that entries cover up to `today` (`yyyy-mm`), with overlaps counted once. */
 export function yearsOfWork(entries: Entry[], today: string): YearsOfWork {

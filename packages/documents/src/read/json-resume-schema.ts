@@ -71,7 +71,10 @@ export const jsonResumeSchema = z.object({
       profiles: listOf(z.object({ network: text, username: text, url: text, asWritten: text })),
     })
     .nullish(),
-  meta: z.object({ language: z.enum(LANGUAGE_CODES) }).optional().catch(undefined),
+  meta: z
+    .object({ language: z.enum(LANGUAGE_CODES) })
+    .optional()
+    .catch(undefined),
   work: listOf(entry),
   volunteer: listOf(entry),
   education: listOf(entry),

@@ -99,7 +99,9 @@ function organizationFirst(group: [Entry, ...Entry[]], datesOf: DatesOf): Block[
 function entryBlocks({ entries, kind }: Section, language?: Language): Block[] {
   const datesOf: DatesOf = (entry) => datesTextOf(entry, kind, language);
   const groups = groupByOrganization(entries);
-  return groups.length < entries.length ? groups.flatMap((group) => organizationFirst(group, datesOf)) : entries.flatMap((entry) => titleFirst(entry, datesOf));
+  return groups.length < entries.length
+    ? groups.flatMap((group) => organizationFirst(group, datesOf))
+    : entries.flatMap((entry) => titleFirst(entry, datesOf));
 }
 
 const sectionBlocks = (section: Section, language?: Language): Block[] => [

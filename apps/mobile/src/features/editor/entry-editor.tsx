@@ -53,7 +53,7 @@ const EntryFacts = memo(function EntryFacts({
   // A date is not called wrong while it is still being typed.
   const [typing, setTyping] = useState<DateField>();
 
-  const bind = (field: Exclude<keyof Facts, 'id'>) => ({
+  const bind = (field: Exclude<keyof Facts, 'id' | 'careerBreak'>) => ({
     value: facts[field] ?? '',
     fieldKey: keyOfField(facts.id, field),
     onChangeText: (typed: string) => update((old) => ({ ...old, [field]: typed })),

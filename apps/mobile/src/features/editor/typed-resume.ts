@@ -48,7 +48,7 @@ export const faultyDates = (typed: Resume): UnreadDates =>
   );
 
 const isFilled = ({ id, bullets, ...fields }: Entry) =>
-  bullets.length > 0 || Object.values(fields).some((value) => value?.trim());
+  bullets.length > 0 || Object.values(fields).some((value) => typeof value === 'string' && value.trim());
 
 /** The resume to store: dates read, and blank items left out. */
 export function fromTyped(typed: Resume): Resume {

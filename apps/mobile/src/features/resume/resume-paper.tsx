@@ -74,7 +74,13 @@ const Key = memo(function Key({ marksFigures }: { marksFigures: boolean }) {
   );
 });
 
-const PaperSection = memo(function PaperSection({ section, language }: { section: Section; language?: Language }) {
+const PaperSection = memo(function PaperSection({
+  section,
+  language,
+}: {
+  section: Section;
+  language?: Language;
+}) {
   return (
     <Stack gap="none">
       <Spot id={section.id}>
@@ -100,11 +106,7 @@ const PaperSection = memo(function PaperSection({ section, language }: { section
 });
 
 const PaperEntry = memo(function PaperEntry({ entry, dates }: { entry: Entry; dates: string }) {
-  const details = joined([
-    entry.title && entry.organization,
-    entry.location,
-    dates,
-  ]);
+  const details = joined([entry.title && entry.organization, entry.location, dates]);
   return (
     <Stack gap="none" role="group" aria-label={joined([entry.title, entry.organization])}>
       <Spot id={entry.id}>

@@ -17,7 +17,9 @@ const LONGEST_HEADLINE = 160;
 const NO_HEADLINE = /\d{4}|@|:|^\S+$(?<!^\p{Lu}\p{L}+)/u;
 
 const isProse = ({ text }: Paragraph): boolean =>
-  text.startsWith('Seeking ') || ((text.length > LONGEST_PHRASE || (text.length > 40 && text.endsWith('.'))) && capitalizedShare(text) < 0.6);
+  text.startsWith('Seeking ') ||
+  ((text.length > LONGEST_PHRASE || (text.length > 40 && text.endsWith('.'))) &&
+    capitalizedShare(text) < 0.6);
 
 const opensWithTitle = ({ text }: Paragraph): boolean => isLikelyTitle(text.split(/ [|•·] | at /)[0] ?? '');
 

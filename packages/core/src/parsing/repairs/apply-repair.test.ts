@@ -33,7 +33,11 @@ it.each(['a1', 'a2', 'a3'])('makes a job of a head that was read as bullets, fro
 });
 
 it('splits a line, and joins it again', () => {
-  const split = repair([job('a', 'Cook', '', ['Ran the grill Trained cooks'])], { kind: 'split', id: 'a0', at: 14 });
+  const split = repair([job('a', 'Cook', '', ['Ran the grill Trained cooks'])], {
+    kind: 'split',
+    id: 'a0',
+    at: 14,
+  });
   expect(jobsOf(split)).toEqual(['Cook | Ran the grill | Trained cooks']);
   expect(jobsOf(applyRepair(split, { kind: 'join', id: 'new-1' }, () => ''))).toEqual([
     'Cook | Ran the grill Trained cooks',
@@ -41,7 +45,10 @@ it('splits a line, and joins it again', () => {
 });
 
 it('opens a section at a heading that a bullet swallowed', () => {
-  const entries = [job('a', 'Cook', '', ['Ran the grill EDUCATION']), job('b', 'Diploma', 'Ashby College', [])];
+  const entries = [
+    job('a', 'Cook', '', ['Ran the grill EDUCATION']),
+    job('b', 'Diploma', 'Ashby College', []),
+  ];
   const resume = repair(entries, { kind: 'split', id: 'a0', at: 14 });
   expect(jobsOf(resume)).toEqual(['Cook | Ran the grill']);
   expect(entriesOf(resume, 'education')).toEqual([entries[1]]);
@@ -49,15 +56,21 @@ it('opens a section at a heading that a bullet swallowed', () => {
 
 it('gives a false job back to the one above', () => {
   const entries = [job('a', 'Cook', '', []), job('b', 'Menu Project', '', ['Wrote the menu'])];
-  expect(jobsOf(repair(entries, { kind: 'join', id: 'b' }))).toEqual(['Cook | Menu Project | Wrote the menu']);
+  expect(jobsOf(repair(entries, { kind: 'join', id: 'b' }))).toEqual([
+    'Cook | Menu Project | Wrote the menu',
+  ]);
 });
 
 it('moves a line to a section that it makes, and loses nothing to a place that is gone', () => {
   const entries = [job('a', 'Cook', '', ['Knife work'])];
   const [, skills] = repair(entries, { kind: 'move', id: 'a0', to: { kind: 'skills' } }).sections;
   expect(skills).toMatchObject({ heading: 'Skills', skillGroups: [{ skills: [{ text: 'Knife work' }] }] });
-  expect(jobsOf(repair(entries, { kind: 'move', id: 'a0', to: { id: 'gone' } }))).toEqual(['Cook | Knife work']);
+  expect(jobsOf(repair(entries, { kind: 'move', id: 'a0', to: { id: 'gone' } }))).toEqual([
+    'Cook | Knife work',
+  ]);
 });
 
 it('swaps a title and its employer', () =>
-  expect(jobsOf(repair([job('a', 'Fennel', 'Cook', [])], { kind: 'swap', id: 'a' }))).toEqual(['Cook | Fennel']));
+  expect(jobsOf(repair([job('a', 'Fennel', 'Cook', [])], { kind: 'swap', id: 'a' }))).toEqual([
+    'Cook | Fennel',
+  ]));

@@ -51,7 +51,12 @@ function joinEntry(resume: Resume, id: string, newId: NewId): Resume {
   const found = findEntry(resume, id);
   if (!found) return joinLine(resume, id);
   const { section, entry, index } = found;
-  const head = [entry.title, entry.organization, entry.location, datesTextOf(entry, section.kind, resume.language)];
+  const head = [
+    entry.title,
+    entry.organization,
+    entry.location,
+    datesTextOf(entry, section.kind, resume.language),
+  ];
   const text = head.filter(Boolean).join(', ');
   const lines: Line[] = text ? [{ id: newId(), text }, ...entry.bullets] : entry.bullets;
   const rest = withEntry(resume, id, () => []);
@@ -63,7 +68,15 @@ function joinEntry(resume: Resume, id: string, newId: NewId): Resume {
 
 function move(resume: Resume, id: string, to: Destination, newId: NewId): Resume {
   const entry = findEntry(resume, id)?.entry;
-  if (entry) return put(withEntry(resume, id, () => []), entry, to, newId) ?? resume;
+  if (entry)
+    return (
+      put(
+        withEntry(resume, id, () => []),
+        entry,
+        to,
+        newId,
+      ) ?? resume
+    );
   const line = placeOf(resume, id)?.line;
   return (line && put(withoutLines(resume, [line]), line, to, newId)) ?? resume;
 }
@@ -72,7 +85,9 @@ function repaired(resume: Resume, repair: Repair, newId: NewId): Resume {
   const { id } = repair;
   switch (repair.kind) {
     case 'job':
-      return findEntry(resume, id) ? move(resume, id, { kind: 'experience' }, newId) : makeJob(resume, id, newId);
+      return findEntry(resume, id)
+        ? move(resume, id, { kind: 'experience' }, newId)
+        : makeJob(resume, id, newId);
     case 'split':
       return splitLine(resume, id, repair.at, newId);
     case 'join':
@@ -80,7 +95,9 @@ function repaired(resume: Resume, repair: Repair, newId: NewId): Resume {
     case 'move':
       return repair.to ? move(resume, id, repair.to, newId) : resume;
     case 'swap':
-      return withEntry(resume, id, (entry) => [{ ...entry, title: entry.organization, organization: entry.title }]);
+      return withEntry(resume, id, (entry) => [
+        { ...entry, title: entry.organization, organization: entry.title },
+      ]);
   }
 }
 
@@ -88,5 +105,8 @@ function repaired(resume: Resume, repair: Repair, newId: NewId): Resume {
 export function applyRepair(resume: Resume, repair: Repair, newId: NewId): Resume {
   const after = repaired(resume, repair, newId);
   const hadContent = new Set(resume.sections.filter(hasContent).map(({ id }) => id));
-  return { ...after, sections: after.sections.filter((section) => hasContent(section) || !hadContent.has(section.id)) };
+  return {
+    ...after,
+    sections: after.sections.filter((section) => hasContent(section) || !hadContent.has(section.id)),
+  };
 }

@@ -40,7 +40,11 @@ export function makeJob(resume: Resume, id: string, newId: NewId): Resume {
   // Among the jobs, what is left behind would come before the new one, and so out of order.
   const next = isAmongJobs ? -1 : lines.findIndex(({ text }, i) => i >= to && hasRange(text));
   const end = next < 0 ? lines.length : next;
-  const job: Entry = { ...readJobHead(textsOf(lines.slice(from, to))), id: newId(), bullets: lines.slice(to, end) };
+  const job: Entry = {
+    ...readJobHead(textsOf(lines.slice(from, to))),
+    id: newId(),
+    bullets: lines.slice(to, end),
+  };
 
   const rest = withoutLines(resume, lines.slice(from, end));
   if (!isAmongJobs) return put(rest, job, { kind: 'experience' }, newId) ?? resume;

@@ -23,7 +23,11 @@ function isCompound(text: string, next: string): boolean {
 }
 
 /** A word broken at the line's end is mended, unless its hyphen belongs to it. */
-export function joinWrapped(text: string, next: string, { breaksWords }: Pick<Conventions, 'breaksWords'>): string {
+export function joinWrapped(
+  text: string,
+  next: string,
+  { breaksWords }: Pick<Conventions, 'breaksWords'>,
+): string {
   if (text.endsWith('/') && /\p{L}\/$/u.test(text)) return text + next;
   if (!text.endsWith('-') || !/[\p{L}\d]-$/u.test(text)) return `${text} ${next}`;
   const isBroken = SUFFIX.test(next) || (breaksWords && !isCompound(text, next));

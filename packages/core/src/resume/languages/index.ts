@@ -47,7 +47,10 @@ export const inAnyLanguage = (list: (language: LanguageData) => string): string[
 
 /** The source of a pattern for any of the phrases, the longest first. */
 export const anyOf = (phrases: string[]): string =>
-  `(?:${[...phrases].sort((a, b) => b.length - a.length).join('|').replaceAll('.', '\\.')})`;
+  `(?:${[...phrases]
+    .sort((a, b) => b.length - a.length)
+    .join('|')
+    .replaceAll('.', '\\.')})`;
 
 export const withoutAccents = (text: string): string =>
   /^[ -~]*$/.test(text) ? text : text.normalize('NFD').replace(/\p{M}/gu, '');
