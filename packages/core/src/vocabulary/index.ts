@@ -10,3 +10,5 @@ export { termsShownBy } from './shown';
 export { lookUp, type Term, type TermKind } from './term';
 export { cleanTitle, compareTitles, titleFamilyOf, titleLikeness, type TitleMatch } from './titles';
 export { wordUse } from './word-use';
+export { fieldsByLastWord, isFamilyWord, titlesByRole } from './title-families';
+export { GENERAL_ROLES, LEVELS } from './title-words';

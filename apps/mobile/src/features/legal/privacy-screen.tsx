@@ -5,8 +5,9 @@ const PRIVACY = {
     'Reading, scoring and exporting all happen on your device. There is no account. Resumes are kept out of iCloud and Android backups; Settings offers a backup file instead.',
   ],
   'What tailoring sends': [
-    'Only when you tap Tailor, and only after you have agreed: the lines chosen for rewording, your job titles and skills, and the posting’s title and key terms. “What will be sent” shows the exact text first.',
-    'Your name, contact details, address, employers and dates are replaced with placeholders, and put back on your device. So are most other names. One that is made of ordinary words, or typed in lower case, can be missed: add it there to hide it. What a line says about your work can still be distinctive.',
+    'Only when you tap Tailor, and only after you have agreed: the text that is to be worded, and the posting’s title and key terms. “What will be sent” shows the exact text first.',
+    'Ordinary words, known skills, job titles and quantities are sent. Everything else is replaced with a placeholder and put back on your device: your name, contact details, employers, schools and places, other people’s and companies’ names, and dates.',
+    'A name that is not in your resume’s headings can get through if it reads as an ordinary word in lower case, or as a skill. Add it under “More words to hide”. What a line says about your work can still be distinctive.',
     'The request also carries the signed transaction that proves your plan. It holds the plan, its dates, price, store country and transaction numbers, but no name, e-mail or card.',
   ],
   'What the server does with it': [

@@ -99,8 +99,7 @@ export function SentSheet({ resume: { saved, update }, target, onAgree, onClose 
       }
     >
       <Text>
-        The text below goes to {server}, where an AI language model rewords it. None of it is stored. Your
-        name, contact details, employers and dates stay here.
+        The text below goes to {server}, where an AI language model rewords it. None of it is stored. Names, contact details, places and dates are replaced with placeholders. If you see anything private below, hide it.
       </Text>
       <HiddenWords
         words={saved.hiddenWords}

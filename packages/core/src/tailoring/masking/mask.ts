@@ -1,11 +1,11 @@
 import { PLACEHOLDER } from '../../honesty';
-import { skillsOf, type Resume } from '../../resume';
-import { tokenize } from '../../text';
-import { companiesIn } from './companies';
+import { rolesOf, skillsOf, type Resume } from '../../resume';
+import { isPossessive, tokenize, type Token } from '../../text';
+import { findTerms } from '../../vocabulary';
+import { designationsIn, privateNumbersIn } from './numbers';
 import { ownNameFinder } from './own-names';
-import { privateShapesIn } from './shapes';
-import { merged, type PrivateKind, type PrivateSpan } from './spans';
-import { unknownWordsIn } from './unknown-words';
+import { isWithin, joined, spansMatching, type PrivateKind, type PrivateSpan } from './spans';
+import { privateWordsIn, type WorkWords } from './words';
 
 /** What each placeholder stands for. It never leaves the device. */
 export type Placeholders = Record<string, string>;
@@ -24,29 +24,50 @@ function lettersFor(count: number): string {
   return (rounds ? lettersFor(rounds - 1) : '') + ALPHABET.charAt(count % ALPHABET.length);
 }
 
-/** A one-word skill is most likely a product; in a longer one, an unknown word may be an employer's name. */
-function knownWordsOf(resume: Resume, keyTerms: string[]): Set<string> {
-  const oneWordSkills = skillsOf(resume)
-    .map(({ text }) => text)
-    .filter((text) => !text.includes(' '));
-  return new Set([...keyTerms, ...oneWordSkills].flatMap(tokenize).map(({ key }) => key));
+const keysIn = (texts: string[]) => new Set(texts.flatMap(tokenize).map(({ key }) => key));
+
+function privateSpanFinder(resume: Resume, hiddenWords: string[], postingWordings: string[]) {
+  const ownNamesIn = ownNameFinder(resume, hiddenWords);
+  const work: WorkWords = {
+    posting: keysIn(postingWordings),
+    skillsAndTitles: keysIn([
+      ...skillsOf(resume).map(({ text }) => text),
+      ...rolesOf(resume).map(({ title }) => title),
+    ]),
+  };
+
+  return (text: string): PrivateSpan[] => {
+    const [tokens, mentions] = [tokenize(text), findTerms(text)];
+    const mentionAround = (part: Token | PrivateSpan) => mentions.find((whole) => isWithin(part, whole));
+    const termOf = (token: Token) => {
+      const mention = mentionAround(token);
+      return mention && { term: mention.term, isOneWord: mention.end - mention.start <= token.text.length };
+    };
+    // "Bill of lading" is not about Bill, but an employer's product is about the employer.
+    const ownNames = ownNamesIn(text, (word) => {
+      const mention = termOf(word);
+      return !!mention && !mention.isOneWord && !isPossessive(word) && mention.term.kind !== 'tool';
+    });
+    const designations = designationsIn(text);
+    const isPublic = (part: PrivateSpan) => designations.some((whole) => isWithin(part, whole));
+    const unproven = [
+ ...privateNumbersIn(text).filter((span) => !mentionAround(span)),
+      ...privateWordsIn({ tokens, terms: tokens.map(termOf) }, work, ownNames)];
+    return [
+      // Text that already looks like a placeholder is hidden too, or restoring would change it.
+      ...spansMatching('WORD', PLACEHOLDER, text),
+      ...ownNames,
+ ...unproven.filter((span) => !isPublic(span)),
+    ];
+  };
 }
 
-/** Text that already looks like a placeholder is hidden too, or restoring would change it. */
-const lookAlikesIn = (text: string): PrivateSpan[] =>
-  [...text.matchAll(PLACEHOLDER)].map(({ index, 0: found }) => ({
-    kind: 'WORD',
-    start: index,
-    end: index + found.length,
-  }));
-
 /**
- * Each spelling gets a placeholder of its own, so that restoring gives back the very same text.
- * `keyTerms` are the posting's: an unknown word among them is a skill, unless it is also the person's own.
+ * Hides whatever cannot be shown to be harmless. Each spelling gets a placeholder of its own, so that restoring
+ * gives back the very same text. A word of `postingWordings` is public, unless it is also the person's own.
  */
-export function createMask(resume: Resume, hiddenWords: string[], keyTerms: string[] = []): Mask {
-  const knownWords = knownWordsOf(resume, keyTerms);
-  const ownNamesIn = ownNameFinder(resume, hiddenWords);
+export function createMask(resume: Resume, hiddenWords: string[], postingWordings: string[] = []): Mask {
+  const privateSpansIn = privateSpanFinder(resume, hiddenWords, postingWordings);
   const placeholders: Placeholders = {};
   const byText = new Map<string, string>();
   const counts = new Map<PrivateKind, number>();
@@ -63,16 +84,9 @@ export function createMask(resume: Resume, hiddenWords: string[], keyTerms: stri
   }
 
   function hide(text: string): string {
-    const spans = [
-      ...lookAlikesIn(text),
-      ...ownNamesIn(text),
-      ...privateShapesIn(text),
-      ...companiesIn(text),
-      ...unknownWordsIn(text, knownWords),
-    ];
     let hidden = '';
     let from = 0;
-    for (const { kind, start, end } of merged(spans)) {
+    for (const { kind, start, end } of joined(privateSpansIn(text), text)) {
       hidden += text.slice(from, start) + placeholderFor(kind, text.slice(start, end));
       from = end;
     }

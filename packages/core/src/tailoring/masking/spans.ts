@@ -1,7 +1,6 @@
 import { isPossessive, type Token } from '../../text';
-import { findTerms } from '../../vocabulary';
 
-export type PrivateKind = 'NAME' | 'CONTACT' | 'PLACE' | 'EMPLOYER' | 'DATE' | 'WORD';
+export type PrivateKind = 'NAME' | 'CONTACT' | 'PLACE' | 'EMPLOYER' | 'DATE' | 'NUMBER' | 'WORD';
 
 export interface PrivateSpan {
   kind: PrivateKind;
@@ -9,29 +8,39 @@ export interface PrivateSpan {
   end: number;
 }
 
+type Stretch = Pick<PrivateSpan, 'start' | 'end'>;
+
+export const isWithin = (part: Stretch, whole: Stretch): boolean =>
+  whole.start <= part.start && part.end <= whole.end;
+
 /** A possessive ending stays outside, so that the model can still read the sentence. */
-export const spanOfName = (kind: PrivateKind, first: Token, last = first): PrivateSpan => ({
+export const spanOfWord = (kind: PrivateKind, token: Token): PrivateSpan => ({
   kind,
-  start: first.start,
-  end: last.end - (isPossessive(last) ? '’s'.length : 0),
+  start: token.start,
+  end: token.end - (isPossessive(token) ? '’s'.length : 0),
 });
 
-type Mention = ReturnType<typeof findTerms>[number];
+export const spansMatching = (kind: PrivateKind, pattern: RegExp, text: string): PrivateSpan[] =>
+  [...text.matchAll(pattern)].map(({ index, 0: found }) => ({
+    kind,
+    start: index,
+    end: index + found.length,
+  }));
 
-/** For each character of a text, the known term that it is part of. */
-export function termsByOffset(text: string): (Mention | undefined)[] {
-  const terms = new Array<Mention | undefined>(text.length);
-  for (const mention of findTerms(text)) terms.fill(mention, mention.start, mention.end);
-  return terms;
-}
+/** From the kind that tells a model most to the one that tells it least. */
+const BY_USE: PrivateKind[] = ['CONTACT', 'EMPLOYER', 'PLACE', 'DATE', 'NAME', 'NUMBER', 'WORD'];
+const WITHIN_NAME = /^(?:['’]s)?(?:[ ._-]?| ?[&+] ?| of )$/;
 
-/** The spans in reading order, with each that overlaps an earlier one joined to it. */
-export function merged(spans: PrivateSpan[]): PrivateSpan[] {
+/** One span for each whole name, in reading order: a model copies one placeholder more surely than three. */
+export function joined(spans: PrivateSpan[], text: string): PrivateSpan[] {
   const result: PrivateSpan[] = [];
-  for (const span of [...spans].sort((a, b) => a.start - b.start || b.end - a.end)) {
+  for (const span of [...spans].sort((a, b) => a.start - b.start)) {
     const last = result.at(-1);
-    if (last && span.start < last.end) last.end = Math.max(last.end, span.end);
-    else result.push({ ...span });
+    if (!last || !WITHIN_NAME.test(text.slice(last.end, span.start))) result.push({ ...span });
+    else {
+      last.end = Math.max(last.end, span.end);
+      if (BY_USE.indexOf(span.kind) < BY_USE.indexOf(last.kind)) last.kind = span.kind;
+    }
   }
   return result;
 }
