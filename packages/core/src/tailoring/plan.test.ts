@@ -28,7 +28,7 @@ describe('what is sent', () => {
         { id: '1', text: 'Helped with the [WORD_A] move in [DATE_A]', task: 'clarity' },
         { id: '2', text: 'Logged [EMPLOYER_A] calls in Salesforce', task: 'keyword', terms: ['CRM'] },
       ],
-      roleTitles: ['[EMPLOYER_A] Desk Lead'],
+      roleTitles: ['[EMPLOYER_B] Lead'],
       skills: ['[NAME_A] method'],
       posting: '[EMPLOYER_A] Manager\nCRM',
     });

@@ -99,7 +99,9 @@ export function SentSheet({ resume: { saved, update }, target, onAgree, onClose 
       }
     >
       <Text>
-        The text below goes to {server}, where an AI language model rewords it. None of it is stored. Names, contact details, places and dates are replaced with placeholders. If you see anything private below, hide it.
+        The text below goes to {server}, where an AI language model rewords it. None of it is stored. Names,
+        contact details, places and dates are replaced with placeholders. If you see anything private below,
+        hide it.
       </Text>
       <HiddenWords
         words={saved.hiddenWords}

@@ -72,7 +72,7 @@ function UnderTheFields({ flow, resumeId }: { flow: TailorFlow; resumeId: string
       <ModelNote model={flow.model} />
       <Notice
         icon={LockIcon}
-        message="Tailoring sends a few lines to be reworded. Your name, contact details, employers and dates stay here."
+        message="Tailoring sends a few lines to be reworded. Names, contact details, places and dates are hidden first."
       >
         <Button label="What will be sent" icon={EyeIcon} onPress={() => flow.setSheet('preview')} />
       </Notice>

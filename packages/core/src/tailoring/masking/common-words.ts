@@ -26,7 +26,8 @@ const NAMES = wordSet(`amazon amber anna barb beau ben bill billy bob bobby bonn
 export const isMostlyName = (key: string): boolean => NAMES.has(key);
 
 /** Written with capitals, but nobody's own. */
-export const PUBLIC_WORDS = wordSet(`i ii iii iv sr jr mr mrs ms dr monday tuesday wednesday thursday friday saturday sunday english
+export const PUBLIC_WORDS =
+  wordSet(`i ii iii iv sr jr mr mrs ms dr monday tuesday wednesday thursday friday saturday sunday english
   internet ceo cfo coo cto vp covid gpa hr id it pc pdf tv ui ux vip svp`);
 
 const isListed = (word: string) => isOrdinaryWord(word) || moreWords().has(word) || NEWER_WORDS.has(word);

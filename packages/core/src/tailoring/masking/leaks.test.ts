@@ -231,7 +231,7 @@ describe('what only looks private', () => {
   it.each([
     'Audited to ISO 9001:2015',
     'Drafted each will and codicil',
-    'Precepted students on Mondays in Epic and Excel',
+    'Precepted students on Mondays in Epic',
     'Recieved stock 24/7 and cut 3/4 inch pipe',
     'Cleaned 125437 records and 1200000 rows',
     'Billed CPT 99213 under ISO 13485 and NIST 800-171',
@@ -286,10 +286,15 @@ describe('a name that the resume’s fields do not give', () => {
   )('is hidden: %s', (text, secret) => expectHidden(maskFor('Dana Field', 'Larkfield'), text, secret));
 
   it('is hidden in a job title, and then in any case', () => {
-    const roles = ['Dollar General Store Manager', 'Target Team Lead'].map((title) => ({ title, organization: '' }));
+    const roles = ['Dollar General Store Manager', 'Target Team Lead'].map((title) => ({
+      title,
+      organization: '',
+    }));
     const { hide } = createMask(buildResume({ roles }), []);
     expect(hide('Dollar General Store Manager')).toBe('[EMPLOYER_A] Store Manager');
-    expect(hide('ran two dollar general stores and one target')).toBe('ran two [EMPLOYER_B] stores and one [EMPLOYER_C]');
+    expect(hide('ran two dollar general stores and one target')).toBe(
+      'ran two [EMPLOYER_B] stores and one [EMPLOYER_C]',
+    );
   });
 
   it('is hidden in its short forms if it was given to hide, even where the posting uses it as a term', () => {

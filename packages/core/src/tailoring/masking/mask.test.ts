@@ -63,7 +63,9 @@ describe('masking', () => {
         'Fenn+Marlow Vans',
       ]) {
         const mask = createMask(buildResume({ roles: [{ organization }] }), []);
-        expect(mask.hide(`Trained ${initials} crews on P&L`)).toMatch(/^Trained \[\w+\](?:\W+(?:and )?\[\w+\])? crews on P&L$/);
+        expect(mask.hide(`Trained ${initials} crews on P&L`)).toMatch(
+          /^Trained \[\w+\](?:\W+(?:and )?\[\w+\])? crews on P&L$/,
+        );
       }
     },
   );

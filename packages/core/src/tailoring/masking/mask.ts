@@ -51,13 +51,14 @@ function privateSpanFinder(resume: Resume, hiddenWords: string[], postingWording
     const designations = designationsIn(text);
     const isPublic = (part: PrivateSpan) => designations.some((whole) => isWithin(part, whole));
     const unproven = [
- ...privateNumbersIn(text).filter((span) => !mentionAround(span)),
-      ...privateWordsIn({ tokens, terms: tokens.map(termOf) }, work, ownNames)];
+      ...privateNumbersIn(text).filter((span) => !mentionAround(span)),
+      ...privateWordsIn({ tokens, terms: tokens.map(termOf) }, work, ownNames),
+    ];
     return [
       // Text that already looks like a placeholder is hidden too, or restoring would change it.
       ...spansMatching('WORD', PLACEHOLDER, text),
       ...ownNames,
- ...unproven.filter((span) => !isPublic(span)),
+      ...unproven.filter((span) => !isPublic(span)),
     ];
   };
 }

@@ -41,7 +41,8 @@ const SMALL_QUANTITY = new RegExp(
 );
 const LARGE_NUMBER = /^[1-9]\d{3,6}(?:-\d{2,5}00)?[a-z]{0,3}$/;
 const YEAR = /(?<!\d)(?:19[4-9]|20[0-3])\d(?!\d)/;
-const MEASURE = /^(?:%|\+|[ -](?:lbs?|pounds|kg|tons?|amps?|volts?|psi|sq|square|ft|feet|miles|bit|m[lL]|CFM|PSI)\b)/;
+const MEASURE =
+  /^(?:%|\+|[ -](?:lbs?|pounds|kg|tons?|amps?|volts?|psi|sq|square|ft|feet|miles|bit|m[lL]|CFM|PSI)\b)/;
 
 /** What a number follows when it singles something out, or tells when. */
 const LABEL =
@@ -71,7 +72,8 @@ function isQuantity(number: string, before: string, after: string): boolean {
   if (!LARGE_NUMBER.test(number)) return false;
   const counts = !!next && !isFunctionWord(next);
   // "2000 pallets" is a count, but "the 2000 audits" and "2021 targets" tell when.
-  if (YEAR.test(number)) return counts && /^(?:19\d0|2000)$/.test(number) && !/\b(?:in|the|our) $/i.test(before);
+  if (YEAR.test(number))
+    return counts && /^(?:19\d0|2000)$/.test(number) && !/\b(?:in|the|our) $/i.test(before);
   return number.endsWith('00') || (counts && next.endsWith('s'));
 }
 
@@ -88,5 +90,10 @@ export function privateNumbersIn(written: string): PrivateSpan[] {
     if (isQuantity(number, text.slice(Math.max(0, start - CONTEXT), start), after)) return [];
     return [YEAR.test(number) ? { ...span, kind: 'DATE' } : span];
   });
-  return [...spansMatching('CONTACT', CONTACTS, text), ...spansMatching('PLACE', POSTCODE, text), ...spansMatching('DATE', DATES, text), ...numbers];
+  return [
+    ...spansMatching('CONTACT', CONTACTS, text),
+    ...spansMatching('PLACE', POSTCODE, text),
+    ...spansMatching('DATE', DATES, text),
+    ...numbers,
+  ];
 }

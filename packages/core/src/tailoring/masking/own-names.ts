@@ -39,7 +39,10 @@ function misplacedEmployersOf({ title, organization, bullets: [first] }: Entry):
   const words = tokenize(title);
   const length = titleLengthAt(words, words.length - 1);
   const key = words[0]?.key ?? '';
-  const opensWithWork = isGeneric(key) || PUBLIC_WORDS.has(key) || findTerms(title).some(({ start, term }) => start === 0 && term.kind !== 'tool');
+  const opensWithWork =
+    isGeneric(key) ||
+    PUBLIC_WORDS.has(key) ||
+    findTerms(title).some(({ start, term }) => start === 0 && term.kind !== 'tool');
   const opening = length && !opensWithWork ? title.slice(0, words.at(-length)?.start) : '';
   const [, following = ''] = title.split(/ (?:at|@) /);
   const stray = !organization && first?.text.includes(' | ') ? first.text : '';
@@ -91,7 +94,9 @@ export function ownNameFinder(resume: Resume, hiddenWords: string[]) {
       words.slice(at, at + longest).flatMap((last, more) => {
         const keys = keysOf(words.slice(at, at + more + 1));
         const isOrdinary = more === 0 && (isSmallWord(first) || isSpared(first));
-        const kind = chosen.has(keys) ? 'WORD' : !isOrdinary && (kinds.get(keys) ?? (more === 0 && kindOfWord(first)));
+        const kind = chosen.has(keys)
+          ? 'WORD'
+          : !isOrdinary && (kinds.get(keys) ?? (more === 0 && kindOfWord(first)));
         return kind ? { ...spanOfWord(kind, last), start: first.start } : [];
       }),
     );

@@ -26,10 +26,13 @@ export interface WorkWords {
   skillsAndTitles: ReadonlySet<string>;
 }
 
-const UNITS = wordSet('am pm k m mm cm km kg lb lbs oz ml mg ft sq psi rpm mph kv kw mw hp gb tb ms hr hrs min cfm c f x');
+const UNITS = wordSet(
+  'am pm k m mm cm km kg lb lbs oz ml mg ft sq psi rpm mph kv kw mw hp gb tb ms hr hrs min cfm c f x',
+);
 
 /** The word after one of these is a name, even in lower case or if it spells a skill. */
-const BEFORE_PERSON = wordSet(`mr mrs ms miss dr son daughter wife husband brother sister mother father mom dad
+const BEFORE_PERSON =
+  wordSet(`mr mrs ms miss dr son daughter wife husband brother sister mother father mom dad
   aunt uncle cousin niece nephew grandmother grandfather named nicknamed`);
 const BEFORE_EMPLOYER = wordSet('at joined formerly');
 const NO_EMPLOYER = wordSet(`home night work risk scale least once time end close peak point cost speed height
@@ -53,8 +56,10 @@ function isHarmlessInLowerCase({ tokens, terms }: Line, at: number, token: Token
   const { text, key } = token;
   const isBare = !isDeterminer(tokens[at - 1]);
   // "the plant's output" and "patient's chart", but not "target's shelves".
-  if (isPossessive(token) && isBare) return isGeneric(key) || (/(?:er|ent|n)$/.test(key) && !isMostlyName(key));
-  if (isMostlyName(key) && isBare && text === key) return !!terms[at] || !!verbOf(text) || isFunctionWord(key);
+  if (isPossessive(token) && isBare)
+    return isGeneric(key) || (/(?:er|ent|n)$/.test(key) && !isMostlyName(key));
+  if (isMostlyName(key) && isBare && text === key)
+    return !!terms[at] || !!verbOf(text) || isFunctionWord(key);
   return !!terms[at] || isEnglish(text);
 }
 
@@ -63,9 +68,15 @@ function isHarmlessOpening({ tokens }: Line, at: number, token: Token): boolean 
   const [word, next] = [token.text.toLowerCase(), tokens[at + 1]];
   if (!isEnglish(word) || isPossessive(token)) return false;
   if (isMostlyName(token.key)) return !!verbOf(word) && isDeterminer(next);
-  if (isFunctionWord(word.replace(/['’].*/, '')) || /..(?:ed|ing)$/.test(word) || verbOf(word)?.forms.includes('past')) return true;
+  if (
+    isFunctionWord(word.replace(/['’].*/, '')) ||
+    /..(?:ed|ing)$/.test(word) ||
+    verbOf(word)?.forms.includes('past')
+  )
+    return true;
   // "Chase trained me" and "Target cashier" open with a name.
-  const isNamed = /^(?:is|was|has|had)$/.test(next?.text ?? '') || (isListedRole(next?.text ?? '') && !isGeneric(word));
+  const isNamed =
+    /^(?:is|was|has|had)$/.test(next?.text ?? '') || (isListedRole(next?.text ?? '') && !isGeneric(word));
   if (verbOf(word)) return !isNamed;
   if (/...(?:ly|ive|ble|ent|ant|al|ous|ful|ic|ion|ce)$/.test(token.key)) return true;
   const isOfWork = isGeneric(token.key) || wordUse(token.key).asHead > 0;
@@ -79,7 +90,9 @@ function isHarmlessTerm({ tokens, terms }: Line, at: number, token: Token, work:
   if (work.posting.has(token.key)) return true;
   if (!mention || isPossessive(token)) return false;
   const mayBeName = mention.isOneWord && mention.term.kind === 'tool' && /^\p{Lu}\p{Ll}+$/u.test(token.text);
-  return !mayBeName || work.skillsAndTitles.has(token.key) || /^(?:in|using|via)$/.test(tokens[at - 1]?.key ?? '');
+  return (
+    !mayBeName || work.skillsAndTitles.has(token.key) || /^(?:in|using|via)$/.test(tokens[at - 1]?.key ?? '')
+  );
 }
 
 /** For each token, whether it is in a job title. One word alone may be a surname: "the Miller family". */
@@ -108,12 +121,17 @@ function standingsIn(line: Line, work: WorkWords): Standing[] {
     const { text, key } = token;
     if (isIntroducedAsName(line, at, token)) return 'hidden';
     // Its digits are judged as a number.
-    if (/^\d[\d.,]*(?:[A-Za-z]{0,3}|[bm]illion)$/.test(text)) return isLowerCase(tokens[at + 1]) ? 'harmless' : 'inName';
+    if (/^\d[\d.,]*(?:[A-Za-z]{0,3}|[bm]illion)$/.test(text))
+      return isLowerCase(tokens[at + 1]) ? 'harmless' : 'inName';
     if (SHORT_CODE.test(text)) return 'inName';
     if (inTitle[at] || (UNITS.has(key) && /^\d|^sq$/.test(tokens[at - 1]?.key ?? ''))) return 'harmless';
     if (!hasCapital(text))
       return isHarmlessInLowerCase(line, at, token) || work.posting.has(key) ? 'harmless' : 'hidden';
-    if ((isTitleCase(token) || /^(?:A|I['’]\w+)$/.test(text)) && opensSentence(tokens, at) && isHarmlessOpening(line, at, token))
+    if (
+      (isTitleCase(token) || /^(?:A|I['’]\w+)$/.test(text)) &&
+      opensSentence(tokens, at) &&
+      isHarmlessOpening(line, at, token)
+    )
       return verbOf(text) || isFunctionWord(key) ? 'harmless' : 'inName';
     if (terms[at] && isFunctionWord(key)) return 'inName';
     return PUBLIC_WORDS.has(key) || isHarmlessTerm(line, at, token, work) ? 'inName' : 'hidden';
