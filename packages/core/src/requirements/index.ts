@@ -1,0 +1,4 @@
+export { INSISTS, PREFERRED } from './demand-words';
+export { judgeRequirements, overallVerdict } from './judge-requirements';
+export { readRequirements } from './read-requirements';
+export type { Judgment, Requirement, Statement, Verdict as RequirementVerdict } from './requirement';
