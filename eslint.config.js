@@ -31,6 +31,7 @@ const LAYERS = [
   'vocabulary',
   'parsing',
   'recognition',
+  'requirements',
   'posting',
   'evidence',
   'scoring',

@@ -2,7 +2,7 @@
 import { createInterface } from 'node:readline';
 import { InputError } from '@honest-resume/core/errors';
 
-const TASKS = ['resume', 'terms', 'titles', 'honesty', 'request', 'tailor', 'score'];
+const TASKS = ['resume', 'terms', 'titles', 'honesty', 'request', 'tailor', 'score', 'requirements'];
 
 interface Task {
   answer(question: unknown): unknown;

@@ -1,12 +1,10 @@
+import { INSISTS, PREFERRED } from '../requirements';
 import type { Occurrence } from './candidates';
 import type { Described } from './features';
 
 type Place = Pick<Occurrence, 'sentence' | 'first' | 'inDuty'>;
 
-const PREFERRED =
-  /\b(prefer(red|ably|able|ence)?|desir(ed|able)|(a|big|huge|definite|strong) (plus|bonus)|pluses|bonus points|nice to have|an (asset|advantage)|advantageous|beneficial|helpful|ideally|not (\w+ )?(required|essential|necessary)|will train|optional)\b/i;
-const REQUIRED =
-  /\b(must|requires?|required|essential|mandatory|minimum|at least|need|years?['’]? (of )?(\w+ )?experience|valid|possession)\b/i;
+const YEARS = /\byears?['’]? (of )?(\w+ )?experience\b/i;
 const ASKED =
   /\b(experience|knowledge|proficien(t|cy)|familiar(ity)?|understanding|expertise|skills?|ability|fluen(t|cy))\b/i;
 
@@ -34,7 +32,9 @@ export function demandOf(occurrence: Place): 'required' | 'preferred' | 'mention
   if (zone === 'required') return 'required';
   if (zone === 'title' || zone === 'duties')
     return /\b(must|is required)\b/i.test(clause) && ASKED.test(clause) ? 'required' : 'mentioned';
-  return REQUIRED.test(clause) || (!occurrence.inDuty && ASKED.test(clause)) ? 'required' : 'mentioned';
+  return INSISTS.test(clause) || YEARS.test(clause) || (!occurrence.inDuty && ASKED.test(clause))
+    ? 'required'
+    : 'mentioned';
 }
 
 const BETWEEN_ITEMS = /^(?: ?\([^)]{0,60}\))?(?:(,? (?:and ?\/ ?)?or (?:an? )?)|, ?)$/i;

@@ -1,3 +1,4 @@
+import type { Statement } from '../requirements';
 import { tokenize } from '../text';
 import { demandOf } from './demands';
 import type { PostingHeader } from './header';
@@ -20,3 +21,11 @@ export function findNeeds(sentences: Sentence[], { company }: PostingHeader): Ne
       return { text: sentence.text.trim(), kind: demand === 'mentioned' ? 'duty' : demand };
     });
 }
+
+/** The sentences that may state a hard requirement. After a blank line, a section on the employer may have ended. */
+export const statementsIn = (sentences: Sentence[]): Statement[] =>
+  sentences.flatMap(({ text, item, zone, adrift }): Statement[] => {
+    if (zone !== 'title' && zone !== 'company' && zone !== 'benefits')
+      return [{ text: text.trim(), item, heading: zone }];
+    return adrift ? [{ text: text.trim(), item, heading: 'notices' }] : [];
+  });

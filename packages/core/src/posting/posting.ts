@@ -1,3 +1,5 @@
+import type { Requirement } from '../requirements';
+
 export interface KeyTerm {
   /** The same for the same wordings, so that a dismissal outlives a re-read. */
   id: string;
@@ -23,6 +25,8 @@ export interface Target {
   otherWordings?: string[];
   /** In the posting's order. A title has none, nor has a target that version 1 saved. */
   needs?: Need[];
+  /** Years, degrees, licenses and conditions. Absent where `needs` is. */
+  requirements?: Requirement[];
   /** Set where the user changed the list, so that the score can say so. */
   edits?: TermEdits;
 }

@@ -1,10 +1,11 @@
 import { InputError } from '../errors';
+import { readRequirements } from '../requirements';
 import { cleanTitle } from '../vocabulary';
 import { describePosting } from './features';
 import { guessPostingHeader, type PostingHeader } from './header';
 import { findKeyTerms } from './key-terms';
 import { isEnglish } from './language';
-import { findNeeds } from './needs';
+import { findNeeds, statementsIn } from './needs';
 import { findOtherWordings } from './other-wordings';
 import type { Target } from './posting';
 import { withChances } from './ranker';
@@ -57,6 +58,7 @@ export function readPosting(text: string, given: Partial<PostingHeader> = {}): T
     title: cleanTitle(header.title),
     terms,
     otherWordings: findOtherWordings(candidates, terms),
+    requirements: readRequirements(statementsIn(sentences)),
     needs: findNeeds(sentences, header),
   };
 }

@@ -13,6 +13,8 @@ export interface Sentence {
   block: number;
   /** A blank line has passed since the zone's text began, so the zone may have ended unannounced. */
   adrift: boolean;
+  /** Counts the paragraphs and list items. */
+  item: number;
   /** It is a whole line or bullet, not one of a paragraph's sentences. */
   isItem: boolean;
 }
@@ -47,20 +49,26 @@ const inPieces = (sentence: string): string[] => sentence.match(/.{1,1000}(?: |$
 /** "Experience with Epic:" opens a zone and also names a term. */
 const SAYS_MORE = /\b(in|with|of)\b.{4}/;
 
-function splitLine(line: string): Pick<Sentence, 'text' | 'tokens' | 'isItem'>[] {
+function splitLine(line: string): (Pick<Sentence, 'text' | 'tokens' | 'isItem'> & { opensItem: boolean })[] {
   return line.split(INLINE_BULLET).flatMap((item) => {
     const parts = item.replace(BULLET, '').split(SENTENCE_END).flatMap(inPieces);
-    return parts.map((text) => ({ text, tokens: tokenize(text), isItem: parts.length === 1 }));
+    return parts.map((text, at) => ({
+      text,
+      tokens: tokenize(text),
+      opensItem: at === 0,
+      isItem: parts.length === 1,
+    }));
   });
 }
 
 /** Splits a posting into sentences, each with the zone that its heading puts it in. The title comes first. */
 export function readSentences(posting: string, title: string): Sentence[] {
   const sentences: Sentence[] = [
-    { text: title, tokens: tokenize(title), zone: 'title', block: -1, adrift: false, isItem: true },
+    { text: title, tokens: tokenize(title), zone: 'title', block: -1, item: -1, adrift: false, isItem: true },
   ];
   let zone: Zone = 'unmarked';
   let block = 0;
+  let item = 0;
   let zoneBlock: number | undefined;
   const open = (opened: Zone | undefined) => {
     if (opened) [zone, zoneBlock, block] = [opened, undefined, block + 1];
@@ -70,12 +78,13 @@ export function readSentences(posting: string, title: string): Sentence[] {
     open(opened);
     if (!line) block++;
     if (opened && !SAYS_MORE.test(line)) continue;
-    for (const { text, tokens, isItem } of splitLine(line)) {
+    for (const { text, tokens, isItem, opensItem } of splitLine(line)) {
+      item += Number(opensItem);
       if (!tokens.length) continue;
       zoneBlock ??= block;
       const adrift = block > zoneBlock;
       if (text !== title)
-        sentences.push({ text, tokens, zone: zoneOfLabel(text) ?? zone, block, adrift, isItem });
+        sentences.push({ text, tokens, zone: zoneOfLabel(text) ?? zone, block, item, adrift, isItem });
       open(zoneLedInto(text));
     }
   }

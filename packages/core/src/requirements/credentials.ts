@@ -13,17 +13,32 @@ const PENDING =
 
 /** Everything but the jobs, whose lines speak of other people's licenses too. */
 export function credentialsOf(resume: Resume, today: string): Credential[] {
-  const credential = (text: string, section: Credential['section'], isFuture = false) => ({ text, section, isPending: isFuture || PENDING.test(text) });
+  const credential = (text: string, section: Credential['section'], isFuture = false) => ({
+    text,
+    section,
+    isPending: isFuture || PENDING.test(text),
+  });
   const entries = resume.sections
     .filter(({ kind }) => kind === 'education' || kind === 'certificates' || kind === 'other')
     .flatMap(({ kind, entries }) =>
       entries.flatMap(({ title, organization, location, endDate, bullets }) => {
-        const isFuture = kind === 'education' && (endDate === 'present' || (endDate ?? '') > today || bullets.some(({ text }) => /^\W*(?:expected|anticipated|in progress)/i.test(text)));
+        const isFuture =
+          kind === 'education' &&
+          (endDate === 'present' ||
+            (endDate ?? '') > today ||
+            bullets.some(({ text }) => /^\W*(?:expected|anticipated|in progress)/i.test(text)));
         const text = [title, organization, kind === 'education' ? '' : location].filter(Boolean).join(', ');
-        return [credential(text, kind, isFuture), ...bullets.map((line) => credential(line.text, kind === 'education' ? 'other' : kind, isFuture))];
+        return [
+          credential(text, kind, isFuture),
+          ...bullets.map((line) => credential(line.text, kind === 'education' ? 'other' : kind, isFuture)),
+        ];
       }),
     );
-  const lines = linesOf(resume).flatMap(({ line, section, entry }) => (entry || section.kind === 'experience' ? [] : [credential(line.text, section.kind)]));
+  const lines = linesOf(resume).flatMap(({ line, section, entry }) =>
+    entry || section.kind === 'experience' ? [] : [credential(line.text, section.kind)],
+  );
   const letters = resume.contact.fullName.replace(/^[^,]*,?/, '').trim();
-  return [...entries, ...lines, credential(letters, 'name'), credential(resume.headline, 'summary')].filter(({ text }) => text);
+  return [...entries, ...lines, credential(letters, 'name'), credential(resume.headline, 'summary')].filter(
+    ({ text }) => text,
+  );
 }

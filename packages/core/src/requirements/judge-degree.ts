@@ -10,41 +10,69 @@ interface Degree extends Credential {
   field: string;
 }
 
-const NO_FIELD = wordSet('science art degree applied bachelor master associate general study gpa hon honor cum laude magna summa minor major city state');
-const SCHOOL = /(?:\b[A-Z][\w.'’&-]* ){0,3}(?:University|College|Institute|Academy|School)\b(?: of [A-Z]\w+)?/g;
+const NO_FIELD = wordSet(
+  'science art degree applied bachelor master associate general study gpa hon honor cum laude magna summa minor major city state',
+);
+const SCHOOL =
+  /(?:\b[A-Z][\w.'’&-]* ){0,3}(?:University|College|Institute|Academy|School)\b(?: of [A-Z]\w+)?/g;
 
 const rankOf = (level: DegreeLevel): number => DEGREE_LEVELS.indexOf(level);
 
 function degreesIn(credential: Credential): Degree[] {
   const { text, section } = credential;
   if (section !== 'education' && section !== 'name' && section !== 'certificates') return [];
-  const names = findDegreeNames(text).filter(({ start, end }) => section === 'education' || !/^(degree|master|associate|MA)$/i.test(text.slice(start, end)));
+  const names = findDegreeNames(text).filter(
+    ({ start, end }) =>
+      section === 'education' || !/^(degree|master|associate|MA)$/i.test(text.slice(start, end)),
+  );
   const degrees = names.map(({ level, end, field = '' }, at) => {
     const words = text.slice(at ? end : 0, names[at + 1]?.start).replace(/\bminor\b[^,;]*/gi, '');
     const named = text.slice(names[at]?.start, end);
-    return { ...credential, rank: rankOf(level), field: `${field} ${words.replace(named, '').replace(SCHOOL, (school) => (words.includes(`, ${school}`) ? '' : school.replace(/\S+ (?:University|College|Institute|Academy|School).*/, '')))}` };
+    return {
+      ...credential,
+      rank: rankOf(level),
+      field: `${field} ${words.replace(named, '').replace(SCHOOL, (school) => (words.includes(`, ${school}`) ? '' : school.replace(/\S+ (?:University|College|Institute|Academy|School).*/, '')))}`,
+    };
   });
   if (degrees.length || section !== 'education') return degrees;
-  const level = /\b(?:high school|secondary|HS|A[- ]levels?|GCSEs?)\b/i.test(text) ? 'highSchool' : /\b(?:diploma|certificate)\b/i.test(text) && 'certificate';
+  const level = /\b(?:high school|secondary|HS|A[- ]levels?|GCSEs?)\b/i.test(text)
+    ? 'highSchool'
+    : /\b(?:diploma|certificate)\b/i.test(text) && 'certificate';
   return level ? [{ ...credential, rank: rankOf(level), field: text }] : [];
 }
 
 /** An engineering technology degree is no engineering degree, nor is one in teaching a subject a degree in it. */
 const isIn = ({ field }: Degree, wanted: string): boolean => {
   const words = tellingWords(wanted);
-  return words.length > 0 && words.every((word) => holdsWord(tokenize(field), word)) && (!/engineering technology/i.test(field) || /technology/i.test(wanted));
+  return (
+    words.length > 0 &&
+    words.every((word) => holdsWord(tokenize(field), word)) &&
+    (!/engineering technology/i.test(field) || /technology/i.test(wanted))
+  );
 };
 
 const quoted = ({ text }: Credential): string => `“${clipped(text, 16)}”`;
 
-/** `job` holds the title and key terms, which tell what "a related field" is. */
-export function judgeDegree({ level, fields, orRelated }: DegreeCriterion, credentials: Credential[], job: string): Finding {
+/** `job` is the posting's title, which tells what "a related field" is. */
+export function judgeDegree(
+  { level, fields, orRelated }: DegreeCriterion,
+  credentials: Credential[],
+  job: string,
+): Finding {
   const degrees = credentials.flatMap(degreesIn).sort((a, b) => b.rank - a.rank);
-  const highEnough = degrees.filter(({ rank }) => rank >= rankOf(level) && (level !== 'highSchool' || rank !== rankOf('certificate')));
+  const highEnough = degrees.filter(
+    ({ rank }) => rank >= rankOf(level) && (level !== 'highSchool' || rank !== rankOf('certificate')),
+  );
   // Whoever is at college has finished high school.
-  const earned = highEnough.filter(({ isPending, rank }) => !isPending || (level === 'highSchool' && rank > rankOf(level)));
-  const isOfJob = ({ field }: Degree) => tellingWords(field, NO_FIELD).slice(0, 2).some((word) => holdsWord(tokenize(job), word));
-  const fits = (degree: Degree) => (fields.length ? fields.some((field) => isIn(degree, field)) : !orRelated || isOfJob(degree));
+  const earned = highEnough.filter(
+    ({ isPending, rank }) => !isPending || (level === 'highSchool' && rank > rankOf(level)),
+  );
+  const isOfJob = ({ field }: Degree) =>
+    tellingWords(field, NO_FIELD)
+      .slice(0, 2)
+      .some((word) => holdsWord(tokenize(job), word));
+  const fits = (degree: Degree) =>
+    fields.length ? fields.some((field) => isIn(degree, field)) : !orRelated || isOfJob(degree);
   const met = earned.find(fits);
   if (met) return { verdict: 'met', evidence: `You list ${quoted(met)}.` };
 
@@ -53,11 +81,16 @@ export function judgeDegree({ level, fields, orRelated }: DegreeCriterion, crede
   const [other] = earned;
   if (other) {
     const isUnsaid = earned.some(({ field }) => !tellingWords(field, NO_FIELD).length);
-    if (orRelated || isUnsaid) return { verdict: 'ask', evidence: `You list ${quoted(other)}. Its field may or may not count.` };
+    if (orRelated || isUnsaid)
+      return { verdict: 'ask', evidence: `You list ${quoted(other)}. Its field may or may not count.` };
     return { verdict: 'notMet', evidence: `You list ${quoted(other)}, which is in another field.` };
   }
   const unnamed = credentials.find(
-    (one) => one.section === 'education' && !one.isPending && /\b(?:university|college|institute)\b/i.test(one.text) && !degreesIn(one).length,
+    (one) =>
+      one.section === 'education' &&
+      !one.isPending &&
+      /\b(?:university|college|institute)\b/i.test(one.text) &&
+      !degreesIn(one).length,
   );
   if (unnamed) return { verdict: 'ask', evidence: `You list ${quoted(unnamed)}, with no degree named.` };
   const [highest] = degrees;

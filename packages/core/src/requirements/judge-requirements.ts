@@ -24,8 +24,36 @@ function nearness(route: Judgment[]): number {
   return { met: 200, ask: 100, notMet: 0 }[overallVerdict(route)] - 2 * count('notMet') - count('ask');
 }
 
+/** What counts as equivalent depends on the job, so a yes is no claim to the thing itself. */
+const withEquivalent = (judgment: Judgment, title: string, isFarShort = false): Judgment => ({
+  ...judgment,
+  key: `${judgment.key}:or equivalent:${title.toLowerCase()}`,
+  verdict: isFarShort ? judgment.verdict : 'ask',
+  evidence: `${judgment.evidence} The posting also accepts an equivalent.`,
+  question: judgment.question.replace(/\?$/, ', or an equivalent?'),
+});
+
+function withAnswer(judgment: Judgment, { answers = [] }: Resume): Judgment {
+  const answer = answers.find((one) => one.kind === 'requirement' && one.key === judgment.key);
+  if (!answer) return judgment;
+  const evidence = `You answered ${answer.yes ? 'yes' : 'no'}.`;
+  return { ...judgment, verdict: answer.yes ? 'met' : 'notMet', answered: true, evidence };
+}
+
+/** "Two years of which as a supervisor" is put only to someone who has the whole. */
+const withoutMootParts = (route: Criterion[], judgments: Judgment[]): Judgment[] =>
+  judgments.filter((_, at) => {
+    const criterion = route[at];
+    const isMoot = judgments.slice(0, at).some(({ kind, verdict }) => kind === 'years' && verdict !== 'met');
+    return !(criterion?.kind === 'years' && criterion.isPart && isMoot);
+  });
+
 /** Each hard requirement against the resume and the user's answers. Of several routes, the nearest is given. */
-export function judgeRequirements(resume: Resume, { title, requirements = [] }: Job, today: string): Judgment[] {
+export function judgeRequirements(
+  resume: Resume,
+  { title, requirements = [] }: Job,
+  today: string,
+): Judgment[] {
   const credentials = credentialsOf(resume, today);
   const findingFor = (criterion: Criterion): Finding => {
     if (criterion.kind === 'years') return judgeYears(criterion, resume, title, today);
@@ -36,26 +64,28 @@ export function judgeRequirements(resume: Resume, { title, requirements = [] }: 
 
   const judge = (criterion: Criterion, { routes, orEquivalent }: Requirement): Judgment => {
     const { kind, quote } = criterion;
-    const judgment = { kind, quote, ...nameOf(criterion, title), ...findingFor(criterion), answered: false, otherRoutes: routes.length - 1 };
+    const { isFarShort, ...finding } = findingFor(criterion);
+    const judgment = {
+      kind,
+      quote,
+      ...nameOf(criterion, title),
+      ...finding,
+      answered: false,
+      otherRoutes: routes.length - 1,
+    };
     if (judgment.verdict === 'met') return judgment;
-    const open = orEquivalent && kind !== 'other' ? withEquivalent(judgment, title) : judgment;
-    const yes = ANSWER(resume, open.id);
-    if (yes === undefined) return open;
-    return { ...open, verdict: yes ? 'met' : 'notMet', answered: true, evidence: `You answered ${yes ? 'yes' : 'no'}.` };
+    return withAnswer(orEquivalent ? withEquivalent(judgment, title, isFarShort) : judgment, resume);
   };
 
+  const nearestRoute = (requirement: Requirement): Judgment[] => {
+    const routes = requirement.routes.map((route) =>
+      withoutMootParts(
+        route,
+        route.map((one) => judge(one, requirement)),
+      ),
+    );
+    return maxBy(routes, nearness) ?? [];
+  };
   const seen = new Set<string>();
-  return requirements
-    .flatMap((requirement) => maxBy(requirement.routes.map((route) => route.map((criterion) => judge(criterion, requirement))), nearness) ?? [])
-    .filter(({ id }) => !seen.has(id) && seen.add(id));
+  return requirements.flatMap(nearestRoute).filter(({ key }) => !seen.has(key) && seen.add(key));
 }
-
-/** What counts as equivalent depends on the job, so a yes is no claim to the thing itself. */
-const withEquivalent = (judgment: Judgment, title: string): Judgment => ({
-  ...judgment,
-  id: `${judgment.id}:or equivalent:${title.toLowerCase()}`,
-  verdict: 'ask',
-  evidence: `${judgment.evidence} The posting also accepts an equivalent.`,
-  question: 'Do you have this, or its equivalent?',
-});
-const ANSWER = (_r: Resume, _id: string): boolean | undefined => undefined;

@@ -2,7 +2,7 @@ import { formatMonths } from '../resume';
 import { phraseKey } from '../text';
 import { nameCondition } from './conditions';
 import type { Criterion, DegreeLevel, Naming } from './requirement';
-import { clipped, eitherOf } from './words';
+import { eitherOf } from './words';
 
 const LEVEL_NAMES: Record<DegreeLevel, string> = {
   highSchool: 'a high school diploma',
@@ -17,7 +17,11 @@ const capitalized = (text: string): string => text.charAt(0).toUpperCase() + tex
 
 /** Criteria that mean something only beside their job, such as "related experience", are answered for its `title`. */
 export function nameOf(criterion: Criterion, title = ''): Naming {
-  const naming = (name: string, question: string, scope = ''): Naming => ({ id: `${criterion.kind}:${phraseKey(`${name} ${scope}`)}`, name: capitalized(name), question });
+  const naming = (name: string, question: string, scope = ''): Naming => ({
+    key: `${criterion.kind}:${phraseKey(`${name} ${scope}`)}`,
+    name: capitalized(name),
+    question,
+  });
   switch (criterion.kind) {
     case 'degree': {
       const { level, fields, orRelated } = criterion;
@@ -26,15 +30,16 @@ export function nameOf(criterion: Criterion, title = ''): Naming {
       return naming(name, `Do you have ${name}?`, fields.length || !orRelated ? fields.join(' ') : title);
     }
     case 'years': {
-      const { months, work } = criterion;
-      const length = months % 12 ? `${months} months` : formatMonths(months);
-      const name = work ? `${length} of experience: ${clipped(work, 10)}` : `${length} of related experience`;
-      return naming(name, `Do you have ${length} of this experience?`, work || title);
+      const { months, work, wording } = criterion;
+      const name = `${months % 12 ? `${months} months` : formatMonths(months)} ${wording}`;
+      return naming(name, `Do you have ${name}?`, work.join(' ') || title);
     }
     case 'licence': {
-      const { names, state } = criterion;
+      const { names, state, orLater } = criterion;
       const name = eitherOf(names) + (state && !names[0]?.includes(state) ? ` (${state})` : '');
-      return naming(name, state ? `Do you hold this in ${state}?` : 'Do you hold this?');
+      return orLater
+        ? naming(name, `Do you have, or can you get: ${name}?`, 'later')
+        : naming(name, `Do you have: ${name}?`);
     }
     case 'other':
       return nameCondition(criterion);

@@ -1,20 +1,26 @@
 import { tokenize } from '../text';
-import { findMentions } from '../vocabulary';
+import { findMentions, lookUp } from '../vocabulary';
 import type { Found } from './requirement';
 import { stateIn } from './states';
 import { tellingWords } from './words';
 
-const PAPER = '(?:[Ll]icen[sc](?:e|ure)|[Cc]ertificat(?:e|ion)|[Cc]redential|[Rr]egistration|[Ee]ndorsement|[Pp]ermit|[Cc]learance)';
-const WORD = String.raw`(?!(?:and|or|is|are|must|required|valid|current|active|from|to|with|at|within|issued|by|in|an?|the|of|for|have|hold|possess|obtain|maintain|preferred)\b)[\w'’/&+-]+`;
+const PAPER =
+  '(?:[Ll]icen[sc](?:e|ure)|[Cc]ertificat(?:e|ion)|[Cc]redential|[Rr]egistration|[Ee]ndorsement|[Pp]ermit|[Cc]learance)';
+const WORD = String.raw`\b(?!(?:and|or|this|shall|is|are|must|required|valid|current|active|from|to|with|at|within|issued|by|in|an?|the|of|for|have|hold|possess|obtain|maintain|preferred)\b)[\w'’/&+-]+`;
 /** A license that the vocabulary lacks: "a valid pilotage permit", "Certification in Spanish". */
 const UNLISTED = new RegExp(
-  String.raw`(?:${WORD} ){0,6}${PAPER}\b(?: of [A-Z]\w+)?(?: (?:in|as an?|to practice) (?:${WORD} ?){1,4})?`,
+  String.raw`(?:(?:${WORD} ){1,7}or )?(?:${WORD} ){0,7}${PAPER}\b(?: of [A-Z]\w+)?(?: (?:in|as an?|to practice) (?:${WORD} ?){1,4})?`,
   'g',
 );
-const HOLDING = /^(?:must|valid|current|active|unrestricted|possession|required|appropriate|relevant|applicable|professional|state|all|any|this|these|such|other|necessary|related|industry|following|minimum|proper|additional)$/;
-const SAYS_HELD = new RegExp(`${PAPER}|certified|licensed|registered|journeyman|card|admi(?:tted|ssion)|good standing|must be an?`, 'i');
+const HOLDING =
+  /^(?:must|valid|current|active|unrestricted|possession|required|appropriate|relevant|applicable|professional|state|all|any|this|these|such|other|necessary|related|industry|following|minimum|proper|additional)$/;
+const SAYS_HELD = new RegExp(
+  `${PAPER}|certified|licensed|registered|journeyman|card|admi(?:tted|ssion)|good standing|must be an?`,
+  'i',
+);
 /** Conditions, which have their own questions. */
 const NO_LICENCE = /driving record|DBS|Check$/;
+const LATER = /\b(?:obtain\w*|acquire|eligib\w+|within \S+ (?:days|months|years?))\b/i;
 const BETWEEN_CHOICES = /^(?: \w+){0,2}?\)?(?:,? (?:and\/)?or |,? ?\(|\/|, )(?:an? )?$/;
 
 interface Named {
@@ -27,23 +33,45 @@ function listedIn(text: string): Named[] {
   const tokens = tokenize(text);
   return findMentions(tokens)
     .filter(({ term, nested }) => term.kind === 'licence' && !nested && !NO_LICENCE.test(term.name))
-    .filter(({ last, wording }) => !/[a-z]{2}s$|[A-Z]s$/.test(tokens[last]?.text ?? '') || wording.endsWith('s'))
-    .map(({ first, last, term }) => ({ start: tokens[first]?.start ?? 0, end: tokens[last]?.end ?? 0, name: term.name }));
+    .filter(
+      ({ last, wording }) => !/[a-z]{2}s$|[A-Z]s$/.test(tokens[last]?.text ?? '') || wording.endsWith('s'),
+    )
+    .map(({ first, last, term }) => ({
+      start: tokens[first]?.start ?? 0,
+      end: tokens[last]?.end ?? 0,
+      name: term.name,
+    }));
 }
 
 function unlistedIn(text: string): Named[] {
-  return [...text.matchAll(UNLISTED)].flatMap(({ index: start, 0: phrase }) => {
-    const name = phrase.trim().replace(/^(?:(?:Must|Valid|Current|Active|An?|Have|Hold|Possess|Maintain) )+/, '');
-    const state = stateIn(name)?.toLowerCase() ?? '';
-    const telling = tellingWords(name).filter(({ key }) => !HOLDING.test(key) && !state.includes(key));
-    const isInStateOnly = /\bin (?:the )?(?:State|state)/.test(name);
-    return telling.length > 1 && !isInStateOnly ? [{ start, end: start + phrase.trimEnd().length, name }] : [];
-  });
+  return [...text.matchAll(UNLISTED)].flatMap(({ index: start, 0: phrase }) =>
+    phrase.split(' or ').flatMap((choice) => {
+      const name = choice
+        .trim()
+        .replace(/^(?:(?:Must|Valid|Current|Active|An?|Have|Hold|Possess|Maintain) )+/, '');
+      const state = stateIn(name)?.toLowerCase() ?? '';
+      const telling = tellingWords(name).filter(({ key }) => !HOLDING.test(key) && !state.includes(key));
+      const from = start + phrase.indexOf(choice);
+      return telling.length > 1 && !/\bin (?:the )?state/i.test(name)
+        ? [{ start: from, end: from + choice.trimEnd().length, name }]
+        : [];
+    }),
+  );
+}
+
+/** In "Class B commercial license (CDL)", the brackets offer no easier choice. */
+function choicesOf(run: Named[], text: string): string[] {
+  const names = [...new Set(run.map(({ name }) => name))];
+  const broader = names.flatMap((name) => lookUp(name)?.isA ?? []);
+  return /\bor\b|\//.test(text.slice(run[0]?.end, run.at(-1)?.start))
+    ? names
+    : names.filter((name) => !broader.includes(name));
 }
 
 /** The licenses that a sentence asks for. One that is listed by itself under a heading of requirements needs no more words. */
 export function findLicences(text: string, isListed: boolean): Found[] {
-  const isBare = isListed && !/\b(experience|knowledge|familiar|understanding|years?|work(ing)? with|under)\b/i.test(text);
+  const isBare =
+    isListed && !/\b(experience|knowledge|familiar|understanding|years?|work(ing)? with|under)\b/i.test(text);
   if (!isBare && !SAYS_HELD.test(text)) return [];
   const listed = listedIn(text);
   const named = listed.length ? listed : unlistedIn(text);
@@ -51,7 +79,9 @@ export function findLicences(text: string, isListed: boolean): Found[] {
   named.forEach((one, at) => {
     const run = runs.at(-1);
     const between = text.slice(named[at - 1]?.end, one.start);
-    const isChoice = BETWEEN_CHOICES.test(between) && (!between.endsWith(', ') || /^(?:, [^,]{1,30})*,? (?:or|etc)\b/.test(text.slice(one.end)));
+    const isChoice =
+      BETWEEN_CHOICES.test(between) &&
+      (!between.endsWith(', ') || /^(?:, [^,]{1,30})*,? (?:or|etc)\b/.test(text.slice(one.end)));
     if (run && (isChoice || run.some(({ name }) => name === one.name))) run.push(one);
     else runs.push([one]);
   });
@@ -61,6 +91,15 @@ export function findLicences(text: string, isListed: boolean): Found[] {
     // With several licenses in a sentence, a state belongs to the one that it stands before, or to the last.
     const around = text.slice(runs[at - 1]?.at(-1)?.end ?? 0, at + 1 < runs.length ? end + 25 : undefined);
     const state = stateIn(around);
-    return { start, end, criterion: { kind: 'licence', names: [...new Set(run.map(({ name }) => name))], ...(state && { state }) } };
+    return {
+      start,
+      end,
+      criterion: {
+        kind: 'licence',
+        names: choicesOf(run, text),
+        ...(state && { state }),
+        ...(LATER.test(text) && { orLater: true }),
+      },
+    };
   });
 }

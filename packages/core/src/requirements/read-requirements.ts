@@ -1,6 +1,6 @@
 import { nameOf } from './naming';
 import { conditionsIn, routesIn } from './read-sentence';
-import type { Criterion, Requirement, Statement } from './requirement';
+import type { Criterion, Requirement, Statement, YearsCriterion } from './requirement';
 
 const MOST_REQUIREMENTS = 20;
 
@@ -10,7 +10,8 @@ const OPENS_WITH_OR = /^\W*or\b/i;
 const EQUIVALENT =
   /\bor,? (?:\w+ ){0,2}(?:equivalent|comparable)(?! (?:field|discipline|area|degree))|\bequivalent (?:combination|(?:\w+ )?experience|to)\b|\bcombination of (?:\w+ )?(?:education|experience|training)|\bsatisfactory equivalent|\bor (?:relevant|related) (?:\w+ )?experience/i;
 /** A sentence on what may stand in for what, which asks for nothing itself. */
-const SUBSTITUTES = /\bsubstitut|\bin lieu\b|\bin place of\b|\bbe credited\b|\bequated\b/i;
+const SUBSTITUTES =
+  /\bsubstitut|\bin lieu\b|\bin place of\b|\bbe credited\b|\bequated\b|\bon the basis of\b/i;
 /** Civil-service notes on higher grades and on what does not count. */
 const ASIDE = /\bassignment levels? (?:II|2|3)|\bnot acceptable\b|\bprobation|\bincumbents?\b.*\blevel\b/i;
 const FOR_EVERY_ROUTE = /\b(?:all candidates|of all candidates|however)\b/i;
@@ -20,7 +21,12 @@ function mended(statements: Statement[]): Statement[] {
   const whole: Statement[] = [];
   for (const statement of statements) {
     const last = whole.at(-1);
-    const runsOn = last && last.item !== statement.item && last.text.length > 45 && /^[a-z]/.test(statement.text) && !/(?:[.;:]|\bor)\W*$/i.test(last.text);
+    const runsOn =
+      last &&
+      last.item !== statement.item &&
+      last.text.length > 45 &&
+      /^[a-z]/.test(statement.text) &&
+      !/(?:[.;:]|\bor)\W*$/i.test(last.text);
     if (runsOn) last.text += ` ${statement.text}`;
     else whole.push({ ...statement });
   }
@@ -37,7 +43,8 @@ function inChoices(statements: Statement[]): Statement[][][] {
   }
   const runs: Statement[][][] = [];
   items.forEach((item, at) => {
-    const isChoice = ENDS_IN_OR.test(items[at - 1]?.at(-1)?.text ?? '') || OPENS_WITH_OR.test(item[0]?.text ?? '');
+    const isChoice =
+      ENDS_IN_OR.test(items[at - 1]?.at(-1)?.text ?? '') || OPENS_WITH_OR.test(item[0]?.text ?? '');
     if (isChoice && runs.length) runs.at(-1)?.push(item);
     else runs.push([item]);
   });
@@ -45,7 +52,9 @@ function inChoices(statements: Statement[]): Statement[][][] {
 }
 
 const isAsking = ({ text, heading }: Statement): boolean =>
-  !SUBSTITUTES.test(text) && !ASIDE.test(text) && (heading !== 'preferred' || /\b(?:must|required)\b/i.test(text));
+  !SUBSTITUTES.test(text) &&
+  !ASIDE.test(text) &&
+  (heading !== 'preferred' || /\b(?:must|required)\b/i.test(text));
 
 /** A high school diploma's "or equivalent" means a GED, and nothing that the employer has to weigh. */
 const offersEquivalent = ({ text }: Statement): boolean =>
@@ -55,11 +64,11 @@ const offersEquivalent = ({ text }: Statement): boolean =>
 export function readRequirements(statements: Statement[]): Requirement[] {
   const requirements: Requirement[] = [];
   const conditions: Requirement[] = [];
-  let earlierWork = '';
+  let earlier: YearsCriterion | undefined;
   const routesOf = (choice: Statement[]): Criterion[][] =>
     choice.filter(isAsking).reduce<Criterion[][]>((routes, statement) => {
-      const more = routesIn(statement, earlierWork);
-      earlierWork ||= more.flat().find((criterion) => criterion.kind === 'years')?.work ?? '';
+      const more = routesIn(statement, earlier);
+      earlier ??= more.flat().find((criterion) => criterion.kind === 'years');
       if (!routes.length || !more.length) return [...routes, ...more];
       return routes.flatMap((route) => more.map((added) => [...route, ...added])).slice(0, MOST_REQUIREMENTS);
     }, []);
@@ -67,18 +76,40 @@ export function readRequirements(statements: Statement[]): Requirement[] {
   let isHigherGrade = false;
   for (const choices of inChoices(mended(statements))) {
     const all = choices.flat();
-    conditions.push(...all.filter(isAsking).flatMap(conditionsIn).map((criterion) => ({ routes: [[criterion]], orEquivalent: false })));
-    const isNote = ({ text }: Statement) => FOR_EVERY_ROUTE.test(text) && requirements.length + choices.length > 1;
+    conditions.push(
+      ...all
+        .filter(isAsking)
+        .flatMap(conditionsIn)
+        .map((criterion) => ({ routes: [[criterion]], orEquivalent: false })),
+    );
+    const isNote = ({ text }: Statement) =>
+      FOR_EVERY_ROUTE.test(text) && requirements.length + choices.length > 1;
     // The last choice is often "an equivalent of the above", which names no route of its own.
-    const isOpen = (choice: Statement[]) => choices.length > 1 && /^[^,]{0,70}\b(?:equivalent to|satisfactory (?:combination|equivalent))/i.test(choice[0]?.text ?? '');
-    const routes = choices.filter((choice) => !isOpen(choice)).flatMap((choice) => routesOf(choice.filter((one) => !isNote(one))));
+    const isOpen = (choice: Statement[]) =>
+      choices.length > 1 &&
+      /^[^,]{0,70}\b(?:equivalent to|satisfactory (?:combination|equivalent))/i.test(choice[0]?.text ?? '');
+    const routes = choices
+      .filter((choice) => !isOpen(choice))
+      .flatMap((choice) => routesOf(choice.filter((one) => !isNote(one))));
     const orEquivalent = all.some(offersEquivalent);
-    const last = requirements.at(-1);
+    const last = requirements.findLast(({ routes }) => routes.flat().some(({ kind }) => kind !== 'licence'));
     if (routes.length && !isHigherGrade) requirements.push({ routes, orEquivalent });
-    else if (last && (orEquivalent || all.some(({ text }) => SUBSTITUTES.test(text)))) last.orEquivalent = true;
+    else if (last && (orEquivalent || all.some(({ text }) => SUBSTITUTES.test(text))))
+      last.orEquivalent = true;
     isHigherGrade = all.some(({ text }) => ASIDE.test(text) && /(?::|have)$/.test(text.trim()));
   }
   const seen = new Set<string>();
-  const keyOf = ({ routes }: Requirement) => routes.map((route) => route.map((one) => (one.kind === 'other' ? one.topic : nameOf(one).id)).join('&')).join('|');
-  return [...requirements, ...conditions].filter((one) => !seen.has(keyOf(one)) && seen.add(keyOf(one))).slice(0, MOST_REQUIREMENTS);
+  const keyOf = ({ routes }: Requirement) =>
+    routes
+      .map((route) =>
+        route
+          .map((one) =>
+            one.kind === 'other' ? one.topic : one.kind === 'licence' ? one.names : nameOf(one).key,
+          )
+          .join('&'),
+      )
+      .join('|');
+  return [...requirements, ...conditions]
+    .filter((one) => !seen.has(keyOf(one)) && seen.add(keyOf(one)))
+    .slice(0, MOST_REQUIREMENTS);
 }

@@ -1,21 +1,34 @@
 import { countOf } from '../lists';
 import type { Entry } from '../resume';
 import { tokenize, wordSet, type Token } from '../text';
-import { compareTitles, findTerms, findWording, lookUp, titleFamilyOf, titleLikeness, type Term } from '../vocabulary';
+import {
+  compareTitles,
+  findTerms,
+  findWording,
+  lookUp,
+  titleFamilyOf,
+  titleLikeness,
+  type Term,
+} from '../vocabulary';
 import { choicesIn, holdsWord, tellingWords } from './words';
 
 /** Whether a job is the work asked for. Only `sure` can meet a requirement, and only `unrelated` can fail one. */
 export type Relevance = 'sure' | 'perhaps' | 'unrelated';
 
-const EMPTY = wordSet(`work working role position capacity environment setting field area industry sector job level
+const EMPTY =
+  wordSet(`work working role position capacity environment setting field area industry sector job level
   experience background duty described above following one more combination company organization business function
-  including related similar responsibility performing providing year`);
-const SUPERVISORY = /\b(?:supervis\w+|managerial|people management|managing (?:a )?(?:team|staff|people))/i;
+  including related similar responsibility performing providing year expertise capacity`);
+const SUPERVISORY =
+  /^(?:\S+ ){0,3}(?:supervis(?:ory|ing|ion)|managerial|people management|(?:managing|leading) (?:an? )?(?:teams?|staff|people))\b/i;
 
 /** How well a job shows one part of the work: as what the job was, in passing, or not at all. */
 type Showing = 'central' | 'passing' | 'absent';
 
-const usualTerms = (title: string): Term[] => titleFamilyOf(title)?.terms.flatMap((name) => lookUp(name) ?? []) ?? [];
+const isTelling = (work: string): boolean => tellingWords(work, EMPTY).length > 0;
+
+const usualTerms = (title: string): Term[] =>
+  titleFamilyOf(title)?.terms.flatMap((name) => lookUp(name) ?? []) ?? [];
 
 /** The field of work that most of a title's usual terms are in. */
 function tradeOf(title: string): string | undefined {
@@ -27,8 +40,13 @@ const isSameWork = (title: string, work: string): boolean =>
   compareTitles(title, titleLikeness(work) >= 0.8 ? work : `${work} specialist`) !== 'different';
 
 function showingOfTerm({ title, bullets }: Entry, term: Term, wording: string): Showing {
-  const inTitle = tellingWords(wording).every((word) => holdsWord(tokenize(title), word)) || findWording(title, wording);
-  if (inTitle || (term.kind !== 'tool' && titleFamilyOf(`${wording} specialist`) && isSameWork(title, wording))) return 'central';
+  const inTitle =
+    tellingWords(wording).every((word) => holdsWord(tokenize(title), word)) || findWording(title, wording);
+  if (
+    inTitle ||
+    (term.kind !== 'tool' && titleFamilyOf(`${wording} specialist`) && isSameWork(title, wording))
+  )
+    return 'central';
   const lines = countOf(bullets, ({ text }) => findWording(text, wording));
   const isUsual = usualTerms(title).includes(term);
   if (lines > 0 && (term.kind === 'tool' || isUsual)) return 'central';
@@ -37,41 +55,60 @@ function showingOfTerm({ title, bullets }: Entry, term: Term, wording: string): 
 
 function showingOfWord({ title, organization, bullets }: Entry, word: Token): Showing {
   if (holdsWord(tokenize(title), word)) return 'central';
-  return [organization, ...bullets.map(({ text }) => text)].some((text) => holdsWord(tokenize(text), word)) ? 'passing' : 'absent';
+  return [organization, ...bullets.map(({ text }) => text)].some((text) => holdsWord(tokenize(text), word))
+    ? 'passing'
+    : 'absent';
 }
 
 function relevanceToChoice(entry: Entry, choice: string): Relevance {
   const terms = findTerms(choice);
-  const words = tellingWords(choice, EMPTY).filter((word) => !terms.some(({ start, end }) => start <= word.start && word.end <= end));
+  const words = tellingWords(choice, EMPTY).filter(
+    (word) => !terms.some(({ start, end }) => start <= word.start && word.end <= end),
+  );
   const byTerms = terms.map(({ term, start, end }) => showingOfTerm(entry, term, choice.slice(start, end)));
   const byWords = words.map((word) => showingOfWord(entry, word));
   const all = [...byTerms, ...byWords];
   const isTitle = titleLikeness(choice) >= 0.8 && compareTitles(entry.title, choice) !== 'different';
   // One word of a title is no proof: a store manager's line about a project is not project management.
-  const isAnchored = byTerms.includes('central') || (byWords.length > 0 && byWords.every((one) => one === 'central'));
+  const isAnchored =
+    byTerms.includes('central') || (byWords.length > 0 && byWords.every((one) => one === 'central'));
   const isWhole = !byTerms.includes('absent') && 3 * countOf(all, (one) => one === 'absent') <= all.length;
-  if ((isAnchored || isTitle) && isWhole) return 'sure';
-  return isTitle || byTerms.some((one) => one !== 'absent') || (all.length > 0 && 2 * countOf(all, (one) => one !== 'absent') >= all.length) ? 'perhaps' : 'unrelated';
+  if ((isAnchored && isWhole) || compareTitles(entry.title, choice) === 'exact') return 'sure';
+  return isTitle ||
+    byTerms.some((one) => one !== 'absent') ||
+    (all.length > 0 && 2 * countOf(all, (one) => one !== 'absent') >= all.length)
+    ? 'perhaps'
+    : 'unrelated';
+}
+
+function relevanceToList(entry: Entry, list: string): Relevance {
+  if (SUPERVISORY.test(list)) return relevanceToChoice(entry, 'staff supervision');
+  const found = choicesIn(list)
+    .filter(isTelling)
+    .map((choice) => relevanceToChoice(entry, choice));
+  // A list with no "or" asks for all of it.
+  if (/\bor\b|[/;]/.test(list) ? found.includes('sure') : found.every((one) => one === 'sure')) return 'sure';
+  return found.some((one) => one !== 'unrelated') ? 'perhaps' : 'unrelated';
 }
 
 /** Whether we know the work well enough to say that a job is not it. */
-export const isKnownWork = (work: string, jobTitle: string): boolean =>
-  tellingWords(work, EMPTY).length ? findTerms(work).length > 0 || Boolean(titleFamilyOf(work)) : Boolean(titleFamilyOf(jobTitle));
+export function isKnownWork(work: string[], jobTitle: string): boolean {
+  const main = work.find(isTelling);
+  return main ? findTerms(main).length > 0 || Boolean(titleFamilyOf(main)) : Boolean(titleFamilyOf(jobTitle));
+}
 
-/** `work` is the posting's words for the experience, and `jobTitle` its title. */
-export function relevanceOf(entry: Entry, work: string, jobTitle: string): Relevance {
+/** `work` is what the posting asks experience in, and `jobTitle` its title. */
+export function relevanceOf(entry: Entry, work: string[], jobTitle: string): Relevance {
   const isLikeJob = compareTitles(entry.title, jobTitle) !== 'different';
-  const choices = SUPERVISORY.test(work) && !/\bin\b/.test(work) ? ['staff supervision'] : choicesIn(work).filter((choice) => tellingWords(choice, EMPTY).length);
-  if (!choices.length && isLikeJob) return 'sure';
-  const found = choices.map((choice) => relevanceToChoice(entry, choice));
-  // A list with no "or" asks for all of it, and what stands before "in" holds for each choice after it.
-  const needsAll = !/\bor\b|\//.test(work);
-  const [lead = ''] = work.split(' in ');
-  const holdsLead = lead === work || choicesIn(lead).some((choice) => relevanceToChoice(entry, choice) === 'sure');
-  if (found.includes('sure') && (needsAll ? found.every((one) => one === 'sure') : holdsLead)) return 'sure';
+  const lists = work.filter(isTelling);
+  const found = lists.map((list) => relevanceToList(entry, list));
+  if (lists.length ? found.every((one) => one === 'sure') : isLikeJob) return 'sure';
 
+  const [main = 'unrelated'] = found;
   const trade = tradeOf(entry.title);
-  const trades = [tradeOf(jobTitle), ...findTerms(work).map(({ term }) => term.field)];
+  const trades = [tradeOf(jobTitle), ...findTerms(lists[0] ?? '').map(({ term }) => term.field)];
   const isUnknownJob = !titleFamilyOf(entry.title) && !entry.bullets.length;
-  return isLikeJob || isUnknownJob || (trade && trades.includes(trade)) || found.some((one) => one !== 'unrelated') ? 'perhaps' : 'unrelated';
+  return isLikeJob || isUnknownJob || main !== 'unrelated' || (trade && trades.includes(trade))
+    ? 'perhaps'
+    : 'unrelated';
 }

@@ -1,5 +1,12 @@
 /** Lowest first. A certificate is any schooling after high school that is short of a degree. */
-export const DEGREE_LEVELS = ['highSchool', 'certificate', 'associate', 'bachelor', 'master', 'doctorate'] as const;
+export const DEGREE_LEVELS = [
+  'highSchool',
+  'certificate',
+  'associate',
+  'bachelor',
+  'master',
+  'doctorate',
+] as const;
 export type DegreeLevel = (typeof DEGREE_LEVELS)[number];
 
 export interface DegreeCriterion {
@@ -13,8 +20,13 @@ export interface DegreeCriterion {
 export interface YearsCriterion {
   kind: 'years';
   months: number;
-  /** The posting's words for the work. Empty where it means work like the job's. */
-  work: string;
+  /** What the work must be, each a phrase or a list: "sales" and "B2B or SaaS". None means work like the job's. */
+  work: string[];
+  /** The posting's words after the figure. */
+  wording: string;
+  /** It narrows the years before it: "two of which as a supervisor". */
+  isPart?: boolean;
+  withinYears?: number;
 }
 
 export interface LicenceCriterion {
@@ -23,6 +35,8 @@ export interface LicenceCriterion {
   names: string[];
   /** The state that must have issued it, by name. */
   state?: string;
+  /** It can be obtained after starting. */
+  orLater?: boolean;
 }
 
 export interface ConditionCriterion {
@@ -34,7 +48,9 @@ export interface ConditionCriterion {
 }
 
 /** One thing that an applicant has or lacks, with the posting's words for it. */
-export type Criterion = { quote: string } & (DegreeCriterion | YearsCriterion | LicenceCriterion | ConditionCriterion);
+export type Criterion = { quote: string } & (
+  DegreeCriterion | YearsCriterion | LicenceCriterion | ConditionCriterion
+);
 
 /** Plain data, stored with a target. "A degree and two years, or six years" is one requirement with two routes. */
 export interface Requirement {
@@ -66,17 +82,19 @@ export interface Finding {
   verdict: Verdict;
   /** What the resume says about it, in a sentence. */
   evidence: string;
+  /** No equivalent is likely to make up for it. */
+  isFarShort?: boolean;
 }
 
 /** How a criterion is put to the user. */
 export interface Naming {
   /** The same for the same demand in any posting, so that one answer serves them all. */
-  id: string;
+  key: string;
   name: string;
   question: string;
 }
 
-export interface Judgment extends Finding, Naming {
+export interface Judgment extends Omit<Finding, 'isFarShort'>, Naming {
   kind: Criterion['kind'];
   quote: string;
   /** The user's answer gave the verdict. */

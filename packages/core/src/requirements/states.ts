@@ -9,8 +9,11 @@ export function stateIn(text: string): string | undefined {
   const [named] = [...regionNames().values()]
     .filter((name) => lower.includes(` ${name.toLowerCase()} `))
     .sort((a, b) => b.length - a.length);
-  const codes = [...text.matchAll(/(, |\()?\b([A-Z]{2,3})\b(?=( \d{5}| State|\)|$)?)/g)].flatMap(([, lead, code = '', tail]) =>
-    DOUBTFUL_CODE.test(code) && !(lead && tail !== undefined) ? [] : (regionNames().get(code.replace('NYS', 'NY')) ?? []),
+  const codes = [...text.matchAll(/(, |\()?\b([A-Z]{2,3})\b(?=( \d{5}| State|\)|$)?)/g)].flatMap(
+    ([, lead, code = '', tail]) =>
+      DOUBTFUL_CODE.test(code) && !(lead && tail !== undefined)
+        ? []
+        : (regionNames().get(code.replace('NYS', 'NY')) ?? []),
   );
   return named ?? codes[0];
 }

@@ -4,14 +4,18 @@ import { isFunctionWord, tokenize, type Token, type WordSet } from '../text';
 export const tellingWords = (phrase: string, empty?: WordSet): Token[] =>
   tokenize(phrase).filter(({ key }) => !isFunctionWord(key) && !/^\d+$/.test(key) && !empty?.has(key));
 
-const SHORTEST_ROOT = 6;
+const ENDING = /(?:ant|ancy|ing|ory|or|erial|er|ement|ion|ure|ural|ician|ical|istry|ist)$/;
 
-/** One word in two forms, including those that the stemmer leaves apart: "supervisory" and "supervisor". */
-export const areAkin = (a: Token, b: Token): boolean =>
+/** One word in two forms. "Accounting" and "accountant" are, which "account" and "accounting" are not. */
+const areAkin = (a: Token, b: Token): boolean =>
   a.stem === b.stem ||
-  (Math.min(a.stem.length, b.stem.length) >= SHORTEST_ROOT && (a.stem.startsWith(b.stem) || b.stem.startsWith(a.stem)));
+  (a.key.length > 6 &&
+    ENDING.test(a.key) &&
+    ENDING.test(b.key) &&
+    a.key.replace(ENDING, '') === b.key.replace(ENDING, ''));
 
-export const holdsWord = (tokens: readonly Token[], word: Token): boolean => tokens.some((token) => areAkin(token, word));
+export const holdsWord = (tokens: readonly Token[], word: Token): boolean =>
+  tokens.some((token) => areAkin(token, word));
 
 /** "A, B or C", cut short where the list is long. */
 export function eitherOf(items: string[]): string {
