@@ -42,6 +42,24 @@ test('the free check sends nothing, and follows a dismissed or added term throug
   expect(posts).toEqual([]);
 });
 
+test('hard requirements are judged first, and an answer outlasts a reload and can be changed', async ({
+  user,
+  page,
+}) => {
+  await user.pastesPosting(`${POSTING}- 15 years of retail experience\n- Must be able to work weekends`);
+  const hours = page.getByRole('group', { name: 'Working hours' });
+  await expect(page.getByRole('group', { name: '15 years of retail experience' })).toContainText('Not met');
+  const score = await user.score('Score now');
+  await hours.getByRole('button', { name: 'Yes' }).click();
+  await expect(async () => {
+    await page.reload();
+    await expect(hours).toContainText('You answered yes.');
+  }).toPass();
+  expect(await user.score('Score now')).toBe(score);
+  await user.press('Change my answer');
+  await expect(hours).toContainText('To confirm');
+});
+
 test('a posting that cannot be used says why, and leads to no paywall', async ({ user }) => {
   await user.press('Tailor to Posting');
   await user.press('Tailor');

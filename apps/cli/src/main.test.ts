@@ -32,7 +32,9 @@ describe('score', () => {
   test('shows the parts, the terms and the lines that lost points, without color in a pipe', async () => {
     const { code, stdout } = await run('score resume.txt --posting posting.txt');
     expect(code).toBe(0);
-    expect(stdout).toMatch(/^Score: \d+ of 100 against the posting for Medical Assistant/);
+    expect(stdout).toMatch(
+      /^Do I qualify\?[^]*\nScore: \d+ of 100 against the posting for Medical Assistant/,
+    );
     expect(stdout).toMatch(/Missing: .*Salesforce/);
     expect(stdout).toContain('“Kept the customer list up to date”');
     expect(stdout).not.toContain('\u001B');
@@ -45,6 +47,18 @@ describe('score', () => {
     expect(deductions.reduce((left, { points }) => left - points, 100)).toBe(total);
     expect(Object.keys(deductions[0])).toEqual(['component', 'points', 'line', 'message']);
     expect(JSON.parse((await run('score resume.txt --posting - --json', POSTING)).stdout)).toEqual(score);
+  });
+
+  test('says first whether the person qualifies, with the quote and the evidence', async () => {
+    const posting = `${POSTING}\n\nRequirements:\n- 20 years of nursing experience\n- Must be able to work weekends`;
+    const { stdout } = await run('score resume.txt --posting -', posting);
+    expect(stdout).toMatch(
+      /Not met +20 years of nursing experience\n +“20 years of nursing experience”\n +All the jobs/,
+    );
+    const { requirements } = JSON.parse((await run('score resume.txt --posting - --json', posting)).stdout);
+    expect(requirements).toContainEqual(
+      expect.objectContaining({ kind: 'other', verdict: 'ask', quote: 'Must be able to work weekends' }),
+    );
   });
 
   test("--title stands in for the resume's own", async () => {

@@ -1,5 +1,6 @@
 import type { ParsedResume } from '@honest-resume/core/parsing';
 import type { Target } from '@honest-resume/core/posting';
+import { judgeRequirements, type Judgment } from '@honest-resume/core/requirements';
 import { localMonth, type Resume } from '@honest-resume/core/resume';
 import { defaultTargetTitle, scoreResume, targetForTitle } from '@honest-resume/core/scoring';
 import type { Score } from '@honest-resume/core/scoring';
@@ -18,8 +19,11 @@ export function scoreToday(
   return scoreResume({ resume, layout, target, today: thisMonth() }, loadMeanings());
 }
 
+export const judgeToday = (resume: Resume, target: Target): Judgment[] =>
+  judgeRequirements(resume, target, thisMonth());
+
 /** The score as `score --json` prints it. */
-export const scoreAnswer = ({ total, parts, deductions }: Score) => ({
+export const scoreAnswer = ({ total, parts, deductions }: Score, requirements?: Judgment[]) => ({
   total,
   ...parts,
   deductions: deductions.map(({ part, points, quote, message }) => ({
@@ -27,5 +31,12 @@ export const scoreAnswer = ({ total, parts, deductions }: Score) => ({
     points,
     line: quote,
     message,
+  })),
+  requirements: requirements?.map(({ kind, verdict, name, quote, evidence }) => ({
+    kind,
+    verdict,
+    name,
+    quote,
+    evidence,
   })),
 });

@@ -13,8 +13,14 @@ export async function run(path: string, { posting, title, json }: ScoreOptions):
   requireOneStandardInput(path, posting);
   const file = await openResume(path);
   // Imported only now, so that they load while the file is read.
-  const [{ loadPosting }, { scoreReport }, { scoreAnswer, scoreToday, titleTarget }] = await Promise.all([
+  const [
+    { loadPosting },
+    { requirementsReport },
+    { scoreReport },
+    { judgeToday, scoreAnswer, scoreToday, titleTarget },
+  ] = await Promise.all([
     import('../files/posting-file'),
+    import('../reports/requirements-report'),
     import('../reports/score-report'),
     import('../scoring'),
   ]);
@@ -23,6 +29,7 @@ export async function run(path: string, { posting, title, json }: ScoreOptions):
   const parsed = await file.parse((practice) => scoreToday(practice, targetFor(practice)));
   const target = targetFor(parsed);
   const score = scoreToday(parsed, target);
-  if (json) printJson(scoreAnswer(score));
-  else print(scoreReport(score, target));
+  const requirements = postingTarget && judgeToday(parsed.resume, postingTarget);
+  if (json) printJson(scoreAnswer(score, requirements));
+  else print([...(requirements ? requirementsReport(requirements) : []), ...scoreReport(score, target)]);
 }

@@ -4,5 +4,6 @@ export * from '@honest-resume/core/honesty';
 export * from '@honest-resume/core/parsing';
 export * from '@honest-resume/core/posting';
 export * from '@honest-resume/core/recognition';
+export * from '@honest-resume/core/requirements';
 export * from '@honest-resume/core/scoring';
 export * from '@honest-resume/core/tailoring';

@@ -6,6 +6,7 @@ import { areAlternatives, demandOf } from './demands';
 import { postedWordingsOf } from './wordings';
 
 const MOST_TERMS = 25;
+const LONGEST_CONTEXT = 300;
 const LEAST_CHANCE = 0.28;
 /** Leaving out one side of "A or B" would call the term missing for someone who has it. */
 const LEAST_CHANCE_AS_ALTERNATIVE = 0.12;
@@ -71,14 +72,18 @@ function chooseGroups(candidates: Ranked[]): Described[][] {
 }
 
 /** The key terms of a posting, required ones first and otherwise likeliest first. */
-export function findKeyTerms(candidates: Ranked[]): KeyTerm[] {
+export function findKeyTerms(candidates: Ranked[], title: string): KeyTerm[] {
   const groups = chooseGroups(candidates);
   const demands = groups.map((group) => group.flatMap(({ occurrences }) => occurrences.map(demandOf)));
   // A posting that only lists duties requires them.
   const enough = demands.some((list) => list.includes('required')) ? 'required' : 'mentioned';
   return groups
-    .map((group, at) =>
-      keyTermOf(group.sort(inPostingOrder).flatMap(postedWordingsOf), demands[at]?.includes(enough) ?? false),
-    )
+    .map((group, at) => ({
+      context: `${title}. ${group[0]?.occurrences[0].sentence.text.slice(0, LONGEST_CONTEXT).trim()}`,
+      ...keyTermOf(
+        group.sort(inPostingOrder).flatMap(postedWordingsOf),
+        demands[at]?.includes(enough) ?? false,
+      ),
+    }))
     .sort((a, b) => Number(b.required) - Number(a.required));
 }

@@ -27,5 +27,5 @@ export const statementsIn = (sentences: Sentence[]): Statement[] =>
   sentences.flatMap(({ text, item, zone, adrift }): Statement[] => {
     if (zone !== 'title' && zone !== 'company' && zone !== 'benefits')
       return [{ text: text.trim(), item, heading: zone }];
-    return adrift ? [{ text: text.trim(), item, heading: 'notices' }] : [];
+    return adrift ? [{ text: text.trim(), item, heading: zone === 'company' ? 'unmarked' : 'notices' }] : [];
   });

@@ -6,6 +6,8 @@ export interface KeyTerm {
   /** The posting's own words. Several are alternatives ("Epic or Cerner"), and any one meets the term. */
   wordings: string[];
   required: boolean;
+  /** The posting's title and the sentence that names it, which tell in what sense it is meant. */
+  context?: string;
 }
 
 /** A sentence or list item in which a posting says what the job is, or what it asks of the applicant. */

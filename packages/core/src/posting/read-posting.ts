@@ -45,7 +45,7 @@ export function readPosting(text: string, given: Partial<PostingHeader> = {}): T
   };
   const sentences = readSentences(posting, header.title);
   const candidates = withChances(describePosting(sentences, header));
-  const terms = findKeyTerms(candidates);
+  const terms = findKeyTerms(candidates, header.title);
   if (!terms.length) {
     throw new InputError(
       'posting-without-terms',

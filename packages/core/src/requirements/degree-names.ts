@@ -87,7 +87,10 @@ function byInitials(text: string): DegreeName[] {
       !DOUBTFUL.test(match[0]) ||
       (span.start === 0 && !/^M/.test(initials) && initials !== 'AS') ||
       AFTER_INITIALS.test(text.slice(span.end));
-    return level && isSure && !isState ? [{ ...span, level, field: FIELD_BY_INITIALS[initials] }] : [];
+    const isNotice = text[span.start - 1] === '/' && initials === 'AA';
+    return level && isSure && !isState && !isNotice
+      ? [{ ...span, level, field: FIELD_BY_INITIALS[initials] }]
+      : [];
   });
 }
 

@@ -1,5 +1,5 @@
 import { countOf, maxBy } from '../lists';
-import type { Resume } from '../resume';
+import type { Answer, Resume } from '../resume';
 import { judgeCondition } from './conditions';
 import { credentialsOf } from './credentials';
 import { judgeDegree } from './judge-degree';
@@ -31,6 +31,14 @@ const withEquivalent = (judgment: Judgment, title: string, isFarShort = false): 
   verdict: isFarShort ? judgment.verdict : 'ask',
   evidence: `${judgment.evidence} The posting also accepts an equivalent.`,
   question: judgment.question.replace(/\?$/, ', or an equivalent?'),
+});
+
+/** The answer to keep with the resume. A condition's question needs its quote to be understood later. */
+export const answerTo = ({ key, kind, question, quote }: Judgment, yes: boolean): Answer => ({
+  kind: 'requirement',
+  key,
+  question: kind === 'other' ? `${question} “${quote}”` : question,
+  yes,
 });
 
 function withAnswer(judgment: Judgment, { answers = [] }: Resume): Judgment {

@@ -38,8 +38,8 @@ export function nameOf(criterion: Criterion, title = ''): Naming {
       const { names, state, orLater } = criterion;
       const name = eitherOf(names) + (state && !names[0]?.includes(state) ? ` (${state})` : '');
       return orLater
-        ? naming(name, `Do you have, or can you get: ${name}?`, 'later')
-        : naming(name, `Do you have: ${name}?`);
+        ? naming(name, `${capitalized(name)}: do you hold it, or can you get it?`, 'later')
+        : naming(name, `${capitalized(name)}: do you hold it?`);
     }
     case 'other':
       return nameCondition(criterion);

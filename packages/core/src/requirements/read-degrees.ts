@@ -20,7 +20,7 @@ function fieldsOf(
   named: string,
   after: string,
 ): Pick<DegreeCriterion, 'fields' | 'orRelated'> {
-  const opening = OPENS_FIELDS.exec(after)?.[0];
+  const opening = (OPENS_FIELDS.exec(after) ?? /^[^;]*? credits in /.exec(after))?.[0];
   const isInstitution = opening !== undefined && /\b(experience|education in|years?)\b/i.test(opening);
   const list =
     opening && !isInstitution

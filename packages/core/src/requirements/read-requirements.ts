@@ -1,6 +1,12 @@
 import { nameOf } from './naming';
 import { conditionsIn, routesIn } from './read-sentence';
-import type { Criterion, Requirement, Statement, YearsCriterion } from './requirement';
+import {
+  DEGREE_LEVELS,
+  type Criterion,
+  type Requirement,
+  type Statement,
+  type YearsCriterion,
+} from './requirement';
 
 const MOST_REQUIREMENTS = 20;
 
@@ -13,7 +19,8 @@ const EQUIVALENT =
 const SUBSTITUTES =
   /\bsubstitut|\bin lieu\b|\bin place of\b|\bbe credited\b|\bequated\b|\bon the basis of\b/i;
 /** Civil-service notes on higher grades and on what does not count. */
-const ASIDE = /\bassignment levels? (?:II|2|3)|\bnot acceptable\b|\bprobation|\bincumbents?\b.*\blevel\b/i;
+const ASIDE =
+  /\bassignment levels? (?:II|2|3)|\bnot acceptable\b|\bcandidates without\b|\bestablishes identity\b|\bprobation|\bincumbents?\b.*\blevel\b/i;
 const FOR_EVERY_ROUTE = /\b(?:all candidates|of all candidates|however)\b/i;
 
 /** Joins sentences that were broken across lines. */
@@ -60,6 +67,15 @@ const isAsking = ({ text, heading }: Statement): boolean =>
 const offersEquivalent = ({ text }: Statement): boolean =>
   EQUIVALENT.test(text.replace(/(?:high school|GED|diploma)[\w ,]{0,14} or (?:\w+ ){0,2}equivalent/gi, ''));
 
+const degreeRankOf = (route: Criterion[]): number =>
+  Math.max(...route.map((one) => (one.kind === 'degree' ? DEGREE_LEVELS.indexOf(one.level) : -1)));
+
+/** A lower degree with years, after a higher one, is another route even where the "or" between them was lost. */
+const tradesDegreeForYears = (first: Criterion[] = [], second: Criterion[] = []): boolean =>
+  degreeRankOf(second) >= 0 &&
+  degreeRankOf(second) < degreeRankOf(first) &&
+  second.some(({ kind }) => kind === 'years');
+
 /** The hard requirements that a posting states, in its order. What it only prefers is left out. */
 export function readRequirements(statements: Statement[]): Requirement[] {
   const requirements: Requirement[] = [];
@@ -93,7 +109,10 @@ export function readRequirements(statements: Statement[]): Requirement[] {
       .flatMap((choice) => routesOf(choice.filter((one) => !isNote(one))));
     const orEquivalent = all.some(offersEquivalent);
     const last = requirements.findLast(({ routes }) => routes.flat().some(({ kind }) => kind !== 'licence'));
-    if (routes.length && !isHigherGrade) requirements.push({ routes, orEquivalent });
+    if (last && tradesDegreeForYears(last.routes[0], routes[0])) {
+      last.routes.push(...routes);
+      last.orEquivalent ||= orEquivalent;
+    } else if (routes.length && !isHigherGrade) requirements.push({ routes, orEquivalent });
     else if (last && (orEquivalent || all.some(({ text }) => SUBSTITUTES.test(text))))
       last.orEquivalent = true;
     isHigherGrade = all.some(({ text }) => ASIDE.test(text) && /(?::|have)$/.test(text.trim()));

@@ -12,7 +12,7 @@ const SHORT_SENTENCE = 200;
 const LONGEST_QUOTE = 60;
 
 const ASKS_OF_APPLICANT =
-  /\b(?:able|ability|willing(?:ness)?|availab\w+|flexib\w+|subject to|contingent|expected|pass|participat\w+|sponsor\w*)\b/i;
+  /\b(?:able|ability|willing(?:ness)?|availab\w+|flexib\w+|subject to|contingent|expected|pass|participat\w+|rotation|sponsor\w*)\b/i;
 const OF_APPLICANT = /\b(?:you|candidates?|applicants?|looking for|seeking|must|requires?|required)\b/i;
 /** The words between one thing asked for and the next, from their conjunction on. */
 const JOINT =
@@ -20,7 +20,7 @@ const JOINT =
 
 /** What is only wished for in brackets, or after "ideally", is cut out. */
 const withoutAsides = (text: string): string =>
-  text.replace(/\((?!\W*(?:\w+ )?(?:preferred|desired|a plus)\W*\))[^)]*\)/g, (aside) =>
+  text.replace(/\((?!\W*(?:\w+ly )?(?:preferred|desired|a plus)\W*\))[^)]*\)/g, (aside) =>
     PREFERRED.test(aside) ? ' '.repeat(aside.length) : aside,
   );
 
@@ -80,6 +80,7 @@ export function routesIn(statement: Statement, earlier?: YearsCriterion): Criter
   if (
     isOthers ||
     isDuty ||
+    /\bmay be required\b/i.test(text) ||
     /\b(?:no|without)(?: \w+)? $/i.test(lead) ||
     PREFERRED.test(lead.replace(/.*;/, ''))
   )

@@ -1,3 +1,4 @@
+import { findTerms } from '../vocabulary';
 import type { Found, YearsCriterion } from './requirement';
 import { clipped } from './words';
 
@@ -43,6 +44,7 @@ function workIn(before: string, after: string): Work {
   const [clause = ''] = after
     .replace(OF_WHICH, '')
     .replace(RECENT, '')
+    .replace(/ +,/g, ',')
     .replace(/\([^)]{0,40}\)/g, ' ')
     .replace(/(?:one|any|a combination)\b[^:]{0,40}following(?: \w+)?:/, '')
     .split(ENDS_WORK);
@@ -74,6 +76,7 @@ export const findLengths = (text: string): RegExpExecArray[] =>
     const isOfWork =
       /\bexp(?:erience|\b)|\bbackground\b/i.test(text) ||
       OPENS_WORK.test(after) ||
+      findTerms(after.trim())[0]?.start === 0 ||
       /\bfor (?:\w+ ){0,2}$/.test(before);
     return isOfWork && !OTHER_BEFORE.test(before) && !OTHER_AFTER.test(after);
   });

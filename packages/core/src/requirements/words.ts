@@ -9,7 +9,7 @@ const ENDING = /(?:ant|ancy|ing|ory|or|erial|er|ement|ion|ure|ural|ician|ical|is
 /** One word in two forms. "Accounting" and "accountant" are, which "account" and "accounting" are not. */
 const areAkin = (a: Token, b: Token): boolean =>
   a.stem === b.stem ||
-  (a.key.length > 6 &&
+  (a.key.length > 5 &&
     ENDING.test(a.key) &&
     ENDING.test(b.key) &&
     a.key.replace(ENDING, '') === b.key.replace(ENDING, ''));

@@ -16,6 +16,7 @@ import { Text } from '@/ui/text';
 import { TermChips } from '../score/term-chips';
 import { LikelySkills } from './likely-skills';
 import { NO_EDITS, withoutTerm, withTerm } from './posting-draft';
+import { Requirements } from './requirements';
 import { SkillSheet, type SkillClaim } from './skill-sheet';
 import { snapshotOf } from './snapshot';
 import { AddTermSheet, TermSheet } from './term-sheets';
@@ -123,6 +124,7 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
 
   return (
     <>
+      <Requirements resume={resume} target={target} />
       <Section title="Free check">
         <Summary score={score} snapshot={snapshot} />
       </Section>
