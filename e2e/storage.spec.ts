@@ -16,7 +16,7 @@ test('a backup brings everything back after Delete All Data, and refills nothing
   await user.picksFile('Restore a backup', { ...backup, buffer: backup.buffer.subarray(0, -1) });
   await expect(page.getByRole('alert')).toContainText('This backup is damaged');
   await user.picksFile('Restore a backup', backup);
-  await user.sees('Restored 1 resume and 1 application.');
+  await user.sees(/^Restored 1 resume(,| and) 1 application/);
   await user.sees('1 of 160 used');
 
   await user.press('Back');

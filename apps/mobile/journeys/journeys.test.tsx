@@ -126,5 +126,5 @@ it('backs up, deletes everything with the shared copies, and restores', async ()
 
   await press('Settings');
   await picksFile('Restore a backup', kept);
-  await sees('Restored 1 resume and 0 applications.');
+  await sees('Restored 1 resume.');
 });

@@ -1,8 +1,10 @@
 import type { Tailoring } from '@honest-resume/core/tailoring';
-import { and, desc, eq, isNull, ne, or } from 'drizzle-orm';
+import { and, desc, eq, exists, isNotNull, isNull, or, sql } from 'drizzle-orm';
+import { timesOf } from './change-times';
 import { insertCharge, type Charge } from './charges';
 import type { Database } from './database';
-import { applications, resumes } from './schema';
+import { applications, resumes, REVIEW_COLUMNS, versions, type KeptReview } from './schema';
+import { keepingReview } from './versions';
 
 export type Application = typeof applications.$inferSelect;
 export type ApplicationStage = Application['stage'];
@@ -11,7 +13,7 @@ export type TailoredApplication = Application & { tailoring: Tailoring };
 export type ApplicationSummary = Awaited<ReturnType<typeof listApplications>>[number];
 export type NewApplication = Pick<
   Application,
-  'id' | 'resumeId' | 'scoreBefore' | 'createdAt' | 'fingerprint' | 'postingText' | 'snapshot'
+  'id' | 'resumeId' | 'scoreBefore' | 'createdAt' | 'postingText' | 'snapshot'
 >;
 
 export interface Unsuccessful {
@@ -19,54 +21,63 @@ export interface Unsuccessful {
   failure: string;
 }
 
+export interface TailoringResult {
+  tailoring: Tailoring;
+  charged: boolean;
+  /** Unset for a result that is free, or a posting that is paid for. */
+  charge: Charge | undefined;
+}
+
 export const isTailored = (application: Application): application is TailoredApplication =>
   application.tailoring !== null;
 
-const ofLiveResume = and(eq(resumes.id, applications.resumeId), isNull(resumes.deletedAt));
 const isPending = eq(applications.status, 'pending');
 
-/** Takes the place of earlier tries at the same posting that gave no result. */
+/** Takes the place of an earlier try at the posting. An earlier result stays until a new one arrives. */
 export async function startApplication(db: Database, application: NewApplication): Promise<void> {
   const { title, company } = application.snapshot.target;
-  await db.batch([
+  const attempt = { ...application, title, company, status: 'pending' as const, failure: null };
+  await db
+    .insert(applications)
+    .values({ ...attempt, stage: 'saved', note: '', charged: false, decisions: {} })
+    .onConflictDoUpdate({ target: applications.id, set: attempt, setWhere: isNull(applications.tailoring) });
+}
+
+/** The statements that give an application another review, and keep the one that it had. */
+async function replacingReview(db: Database, id: string, next: Partial<Application>, now: number) {
+  const current = await readApplication(db, id);
+  if (!current) throw new Error('The application is gone');
+  // A corrected title or company stays, unless the new review was made for another.
+  const [before, after] = [current.snapshot.target, next.snapshot?.target];
+  const renamed = (['title', 'company'] as const).filter((key) => after && after[key] !== before[key]);
+  const names = Object.fromEntries(renamed.map((key) => [key, after?.[key]]));
+  const changedAt = { ...current.changedAt, ...timesOf([...REVIEW_COLUMNS, ...renamed], now) };
+  return [
     db
-      .delete(applications)
-      .where(
-        and(
-          eq(applications.resumeId, application.resumeId),
-          ne(applications.status, 'done'),
-          or(
-            eq(applications.fingerprint, application.fingerprint),
-            eq(applications.postingText, application.postingText),
-          ),
-        ),
-      ),
-    db.insert(applications).values({
-      ...application,
-      title,
-      company,
-      status: 'pending',
-      stage: 'saved',
-      note: '',
-      charged: false,
-      decisions: {},
-    }),
-  ]);
+      .update(applications)
+      .set({ ...next, ...names, changedAt })
+      .where(eq(applications.id, id)),
+    ...(await keepingReview(db, current, now)),
+  ] as const;
 }
 
 /** Saves the result and its charge in one transaction: both or neither. */
 export async function completeApplication(
   db: Database,
-  id: string,
-  { tailoring, charge }: { tailoring: Tailoring; charge: Charge | undefined },
+  { id, createdAt, ...request }: NewApplication,
+  { charge, ...result }: TailoringResult,
 ): Promise<void> {
+  const unreviewed = { decisions: {}, answered: null, savedAt: null, scoreAfter: request.scoreBefore };
+  const next = { ...request, ...result, ...unreviewed, status: 'done' as const };
   await db.batch([
-    db
-      .update(applications)
-      .set({ status: 'done', tailoring, charged: !!charge, scoreAfter: applications.scoreBefore })
-      .where(eq(applications.id, id)),
+    ...(await replacingReview(db, id, next, createdAt)),
     ...(charge ? [insertCharge(db, id, charge)] : []),
   ]);
+}
+
+/** Opens a copy of a review for changes. The one that was open stays, as a version. */
+export async function startFrom(db: Database, id: string, review: KeptReview, now: number): Promise<void> {
+  await db.batch(await replacingReview(db, id, { ...review, savedAt: null }, now));
 }
 
 export async function failApplication(db: Database, id: string, outcome: Unsuccessful): Promise<void> {
@@ -84,35 +95,28 @@ export async function failInterrupted(db: Database): Promise<void> {
     .where(isPending);
 }
 
-export async function readApplication(db: Database, id: string): Promise<Application | undefined> {
-  const row = await db
-    .select({ application: applications })
+export const readApplication = async (db: Database, id: string): Promise<Application | undefined> =>
+  db.select().from(applications).where(eq(applications.id, id)).get();
+
+/** The applications that may be for a posting, results first and then the newest. */
+export async function listLikePosting(db: Database, like: Pick<Application, 'id' | 'title' | 'postingText'>) {
+  const { id, title, postingText, createdAt } = applications;
+  return db
+    .select()
     .from(applications)
-    .innerJoin(resumes, ofLiveResume)
-    .where(eq(applications.id, id))
-    .get();
-  return row?.application;
+    .where(
+      or(eq(id, like.id), eq(postingText, like.postingText), sql`lower(${title}) = lower(${like.title})`),
+    )
+    .orderBy(desc(isNotNull(applications.tailoring)), desc(createdAt));
 }
 
-/** The latest result for this resume content and posting; failing that, the latest try. */
-export async function findAttempt(db: Database, fingerprint: string): Promise<Application | undefined> {
-  const row = await db
-    .select({ application: applications })
-    .from(applications)
-    .innerJoin(resumes, ofLiveResume)
-    .where(eq(applications.fingerprint, fingerprint))
-    .orderBy(desc(eq(applications.status, 'done')), desc(applications.createdAt))
-    .limit(1)
-    .get();
-  return row?.application;
-}
-
-/** The stage and the note can always change; the review only until it is saved. */
+/** What the user tracks can always change; the review only until it is saved. */
 export async function writeApplication(db: Database, application: Application): Promise<void> {
-  const { id, stage, note, decisions, answered, scoreAfter, savedAt } = application;
+  const { id, title, company, stage, note, changedAt, decisions, answered, scoreAfter, savedAt } =
+    application;
   const thisOne = eq(applications.id, id);
   await db.batch([
-    db.update(applications).set({ stage, note }).where(thisOne),
+    db.update(applications).set({ title, company, stage, note, changedAt }).where(thisOne),
     db
       .update(applications)
       .set({ decisions, answered, scoreAfter, savedAt })
@@ -120,32 +124,29 @@ export async function writeApplication(db: Database, application: Application): 
   ]);
 }
 
-/** Newest first, for one resume or for all. */
-export async function listApplications(db: Database, resumeId?: string) {
-  const { id, title, company, status, stage, note, scoreBefore, scoreAfter, createdAt, savedAt } =
-    applications;
-  const owner = { resumeId: applications.resumeId, resumeName: resumes.name };
+/** Newest first, for one resume or for all. `resumeName` is null once the resume is deleted. */
+export async function listApplications(db: Database, ofResume?: string) {
+  const { id, resumeId, title, company, status, stage, note } = applications;
+  const { scoreBefore, scoreAfter, createdAt, savedAt } = applications;
+  const exports = db
+    .select({ id: versions.id })
+    .from(versions)
+    .where(and(eq(versions.ownerId, id), isNotNull(versions.file)));
   return db
     .select({
-      id,
-      title,
-      company,
-      status,
-      stage,
-      note,
-      scoreBefore,
-      scoreAfter,
-      createdAt,
-      savedAt,
-      ...owner,
+      ...{ id, resumeId, title, company, status, stage, note, scoreBefore, scoreAfter, createdAt, savedAt },
+      resumeName: resumes.name,
+      exported: exists(exports).mapWith(Boolean),
     })
     .from(applications)
-    .innerJoin(resumes, ofLiveResume)
-    .where(resumeId ? eq(applications.resumeId, resumeId) : undefined)
+    .leftJoin(resumes, and(eq(resumes.id, resumeId), isNull(resumes.deletedAt)))
+    .where(ofResume ? eq(resumeId, ofResume) : undefined)
     .orderBy(desc(createdAt));
 }
 
-/** Its charge stays. */
+export const hasApplications = async (db: Database): Promise<boolean> => (await db.$count(applications)) > 0;
+
+/** Its versions and drafts go with it. Its charge stays. */
 export async function deleteApplication(db: Database, id: string): Promise<void> {
   await db.delete(applications).where(eq(applications.id, id));
 }

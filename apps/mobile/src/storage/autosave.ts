@@ -1,23 +1,20 @@
-import type { Database } from './database';
-
-/** Safe to run twice. */
-type Write = (db: Database) => Promise<unknown>;
+import type { Edit } from './kinds';
 
 /** Writes edits as they are made. A write that fails stays queued, so a retry loses nothing. */
 export class Autosave {
   failed = false;
-  private readonly unsaved = new Map<string, Write>();
+  private readonly queued = new Map<string, Edit>();
   private readonly listeners = new Set<() => void>();
   private running: Promise<boolean> = Promise.resolve(true);
 
   constructor(
-    private readonly db: Database,
+    private readonly write: (edit: Edit) => Promise<unknown>,
     private readonly onError?: (error: unknown) => void,
   ) {}
 
-  /** A later write under the same key replaces one that has not started. */
-  queue(key: string, write: Write): Promise<boolean> {
-    this.unsaved.set(key, write);
+  /** A later edit of the same value replaces one that has not started. */
+  queue(edit: Edit): Promise<boolean> {
+    this.queued.set(`${edit.kind}:${edit.id}`, edit);
     return this.flush();
   }
 
@@ -26,12 +23,12 @@ export class Autosave {
 
   /** For Delete All Data, after which queued edits have nothing to belong to. */
   async discard(): Promise<void> {
-    this.unsaved.clear();
+    this.queued.clear();
     await this.flush();
   }
 
-  copyUnsavedTo(other: Database): void {
-    for (const write of this.unsaved.values()) void write(other);
+  get unsaved(): Edit[] {
+    return [...this.queued.values()];
   }
 
   subscribe = (listener: () => void): (() => void) => {
@@ -41,10 +38,10 @@ export class Autosave {
 
   private async writeAll(): Promise<boolean> {
     let failed = false;
-    for (const [key, write] of [...this.unsaved]) {
+    for (const [key, edit] of [...this.queued]) {
       try {
-        await write(this.db);
-        if (this.unsaved.get(key) === write) this.unsaved.delete(key);
+        await this.write(edit);
+        if (this.queued.get(key) === edit) this.queued.delete(key);
       } catch (error) {
         if (!this.failed) this.onError?.(error);
         // What follows may depend on this write, as clearing a draft does on saving it.

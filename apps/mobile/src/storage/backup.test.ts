@@ -18,6 +18,7 @@ async function deviceWithBackup() {
   return { db, sqlite, file: await writeBackup(db, tools) };
 }
 
+const NOTHING = { resumes: 0, applications: 0, versions: 0, drafts: 0 };
 const restore = (db: Database, file: Uint8Array) => restoreBackup(db, tools, file);
 const namesIn = async (db: Database) => (await listResumes(db)).map(({ name }) => name).sort();
 
@@ -34,7 +35,7 @@ describe('a backup', () => {
   it('brings all the work to a new device, and none of the settings', async () => {
     const { sqlite, file } = await deviceWithBackup();
     const next = await openTestDatabase();
-    expect(await restore(next.db, file)).toEqual({ resumes: 1, applications: 1 });
+    expect(await restore(next.db, file)).toEqual({ resumes: 1, applications: 1, versions: 1, drafts: 1 });
     expect(dump(next.sqlite)).toEqual({ ...dump(sqlite), settings: [] });
     expect(Buffer.from(file).includes('id-of-this-install')).toBe(false);
   });
@@ -50,7 +51,7 @@ describe('a backup', () => {
     },
   );
 
-  it('holds no trace of a deleted resume', async () => {
+  it('holds the applications of a deleted resume, and no other trace of it', async () => {
     const { db } = await deviceWithBackup();
     await addResume(db, 'gone', Buffer.from('a secret original'));
     await addApplication(db, 'second', 'gone', 2);
@@ -58,13 +59,13 @@ describe('a backup', () => {
     const file = Buffer.from(await writeBackup(db, tools));
     expect(
       ['a secret original', 'Resume gone', 'Posting second'].filter((text) => file.includes(text)),
-    ).toEqual([]);
+    ).toEqual(['Posting second']);
   });
 
   it('can be made on a full disk, and of nothing', async () => {
     const { db, sqlite } = await openTestDatabase();
     fillDisk(sqlite);
-    expect(await restore(db, await writeBackup(db, tools))).toEqual({ resumes: 0, applications: 0 });
+    expect(await restore(db, await writeBackup(db, tools))).toEqual(NOTHING);
   });
 });
 
@@ -72,21 +73,21 @@ describe('restoring', () => {
   it('changes nothing where all is already there', async () => {
     const { db, sqlite, file } = await deviceWithBackup();
     const before = dump(sqlite);
-    expect(await restore(db, file)).toEqual({ resumes: 0, applications: 0 });
+    expect(await restore(db, file)).toEqual(NOTHING);
     expect(dump(sqlite)).toEqual(before);
   });
 
   it('keeps later work, and adds the earlier version of an edited resume as a copy, once', async () => {
     const { db, file } = await deviceWithBackup();
     const edited = { ...CONTENT, headline: 'Written after the backup' };
-    await writeResume(db, { ...(await readResume(db, 'a'))!, content: edited });
+    await writeResume(db, { ...(await readResume(db, 'a'))!, content: edited, updatedAt: SAVED_AT + 1 });
     await addResume(db, 'later');
 
     await restore(db, file);
     await restore(db, file);
-    expect(await namesIn(db)).toEqual(['Resume a', 'Resume a (from backup)', 'Resume later']);
+    expect(await namesIn(db)).toEqual(['Resume a', 'Resume a (earlier)', 'Resume later']);
     expect((await readResume(db, 'a'))!.content).toEqual(edited);
-    const copy = (await listResumes(db)).find(({ name }) => name.endsWith('(from backup)'))!;
+    const copy = (await listResumes(db)).find(({ name }) => name.endsWith('(earlier)'))!;
     expect((await readResume(db, copy.id))!.content).toEqual(CONTENT);
   });
 
@@ -94,7 +95,7 @@ describe('restoring', () => {
     const { db, file } = await deviceWithBackup();
     await deleteApplication(db, 'a1');
     await setDeleted(db, 'a', SAVED_AT);
-    expect(await restore(db, file)).toEqual({ resumes: 1, applications: 1 });
+    expect(await restore(db, file)).toMatchObject({ resumes: 1, applications: 1 });
     expect(await listResumes(db)).toMatchObject([{ id: 'a', deletedAt: null }]);
     expect(await listApplications(db)).toMatchObject([{ id: 'a1' }]);
   });

@@ -1,110 +1,142 @@
 import { InputError } from '@honest-resume/core/errors';
-import { inArray, isNull } from 'drizzle-orm';
+import { eq, inArray, isNotNull, isNull, notInArray, or } from 'drizzle-orm';
+import type { BatchItem } from 'drizzle-orm/batch';
+import { readApplication } from './applications';
 import { packBackup, unpackBackup, type BackupTools } from './backup-file';
 import type { Database } from './database';
+import { mergeApplication, mergeDraft, mergeResume } from './merge';
 import { insertPacked, packedRow } from './packed-rows';
-import { applications, charges, drafts, resumes, sourceFiles, sources } from './schema';
+import { applications, charges, drafts, resumes, sourceFiles, sources, versions } from './schema';
+import { isSame, keepingReview, reviewOf } from './versions';
 
-type Work = Awaited<ReturnType<typeof readWork>>;
 type ResumeRow = typeof resumes.$inferSelect;
 
-/** How many of each a restore added. */
-export interface Restored {
-  resumes: number;
-  applications: number;
+/** How many of each a restore added, or brought up to date. */
+export type Restored = Record<'resumes' | 'applications' | 'versions' | 'drafts', number>;
+
+/** What copying one kind of work takes. */
+interface Copying {
+  statements: BatchItem<'sqlite'>[];
+  count: number;
 }
 
-/** All that the user made and has not deleted. Settings belong to a device, and stay on it. */
-async function readWork(db: Database) {
-  const kept = isNull(resumes.deletedAt);
-  const resumeIds = db.select({ id: resumes.id }).from(resumes).where(kept);
-  const sourceIds = db.select({ id: resumes.sourceId }).from(resumes).where(kept);
-  const [sourceRows, files, resumeRows, applicationRows, draftRows, chargeRows] = await db.batch([
-    db.select().from(sources).where(inArray(sources.id, sourceIds)),
-    db.select().from(sourceFiles).where(inArray(sourceFiles.sourceId, sourceIds)),
-    db.select().from(resumes).where(kept),
-    db
-      .select({ id: applications.id, packed: packedRow(applications) })
-      .from(applications)
-      .where(inArray(applications.resumeId, resumeIds)),
-    db.select().from(drafts).where(inArray(drafts.resumeId, resumeIds)),
-    db.select({ packed: packedRow(charges) }).from(charges),
+const byId = <Row extends { id: string }>(rows: Row[]) => new Map(rows.map((row) => [row.id, row]));
+const isLive = isNull(resumes.deletedAt);
+const deletedResumesOf = (db: Database) =>
+  db.select({ id: resumes.id }).from(resumes).where(isNotNull(resumes.deletedAt));
+
+async function copyingOriginals(from: Database, to: Database): Promise<Copying['statements']> {
+  const known = byId(await to.select({ id: sources.id }).from(sources));
+  const used = from.select({ id: resumes.sourceId }).from(resumes).where(isLive);
+  const [originals, files] = await from.batch([
+    from.select().from(sources).where(inArray(sources.id, used)),
+    from.select().from(sourceFiles).where(inArray(sourceFiles.sourceId, used)),
   ]);
+  return [
+    ...originals.filter(({ id }) => !known.has(id)).map((row) => to.insert(sources).values(row)),
+    ...files.filter(({ sourceId }) => !known.has(sourceId)).map((row) => to.insert(sourceFiles).values(row)),
+  ];
+}
+
+const wordsOf = ({ sourceId, content }: ResumeRow) => sourceId + JSON.stringify(content);
+
+/** Of two wordings of a resume, the later keeps its place and the earlier becomes a copy. */
+async function copyingResumes(from: Database, to: Database, newId: () => string): Promise<Copying> {
+  const here = byId(await to.select().from(resumes));
+  const incoming = await from.select().from(resumes).where(isLive);
+  const pairs = incoming.map((row) => mergeResume(here.get(row.id) ?? row, row));
+  const changed = pairs.map(({ merged }) => merged).filter((row) => !isSame(row, here.get(row.id)));
+  const afterwards = [...byId([...here.values(), ...changed]).values()];
+  const kept = new Set(afterwards.filter(({ deletedAt }) => !deletedAt).map(wordsOf));
+  const copies = pairs
+    .filter(({ earlier }) => !kept.has(wordsOf(earlier)))
+    .map(({ earlier }) => ({ ...earlier, id: newId(), name: `${earlier.name} (earlier)`, deletedAt: null }));
+  const statements = [...changed, ...copies].map((row) =>
+    to.insert(resumes).values(row).onConflictDoUpdate({ target: resumes.id, set: row }),
+  );
+  return { statements, count: statements.length };
+}
+
+/** Of two reviews of an application, the later stays open and the earlier becomes a version. */
+async function mergingApplication(from: Database, to: Database, id: string): Promise<Copying['statements']> {
+  const [here, backedUp] = [await readApplication(to, id), await readApplication(from, id)];
+  if (!here || !backedUp) return [];
+  const { merged, earlier } = mergeApplication(here, backedUp);
+  const isKept =
+    isSame(reviewOf(earlier), reviewOf(merged)) || (await keepingReview(from, earlier, 0)).length === 0;
+  return [
+    ...(isSame(merged, here) ? [] : [to.update(applications).set(merged).where(eq(applications.id, id))]),
+    ...(isKept ? [] : await keepingReview(to, earlier, earlier.changedAt.decisions ?? earlier.createdAt)),
+  ];
+}
+
+async function copyingApplications(from: Database, to: Database): Promise<Copying> {
+  const read = (db: Database) =>
+    db.select({ id: applications.id, packed: packedRow(applications) }).from(applications);
+  const [incoming, here] = [await read(from), byId(await read(to))];
+  const missing = incoming.filter(({ id }) => !here.has(id));
+  const differing = incoming.filter(({ id, packed }) => here.has(id) && here.get(id)?.packed !== packed);
+  const merges = await Promise.all(differing.map(({ id }) => mergingApplication(from, to, id)));
   return {
-    sources: sourceRows,
-    files,
-    resumes: resumeRows,
-    applications: applicationRows,
-    drafts: draftRows,
-    charges: chargeRows,
+    statements: [insertPacked(to, applications, missing), ...merges.flat()],
+    count: missing.length + merges.filter((statements) => statements.length > 0).length,
   };
 }
 
-const idsOf = (rows: { id: string }[]) => new Set(rows.map(({ id }) => id));
-const versionOf = ({ sourceId, content }: ResumeRow) => sourceId + JSON.stringify(content);
-
-/** A resume that has changed since the backup stays as it is, and the backup's version becomes a copy. */
-function missingResumes(backedUp: ResumeRow[], here: ResumeRow[], newId: () => string): ResumeRow[] {
-  const ids = idsOf(here);
-  const versions = new Set(here.map(versionOf));
-  return backedUp.flatMap((resume) => {
-    if (!ids.has(resume.id)) return [resume];
-    return versions.has(versionOf(resume))
-      ? []
-      : [{ ...resume, id: newId(), name: `${resume.name} (from backup)` }];
-  });
+async function copyingVersions(from: Database, to: Database): Promise<Copying> {
+  const known = byId(await to.select({ id: versions.id }).from(versions));
+  const incoming = await from
+    .select()
+    .from(versions)
+    .where(notInArray(versions.ownerId, deletedResumesOf(from)));
+  const statements = incoming
+    .filter(({ id }) => !known.has(id))
+    .map((row) => to.insert(versions).values(row));
+  return { statements, count: statements.length };
 }
 
-/** The part of some work that the database lacks, and the resumes in it that were deleted here. */
-async function findMissing(db: Database, work: Work, newId: () => string) {
-  const [resumesHere, sourcesHere, applicationsHere] = await db.batch([
-    db.select().from(resumes),
-    db.select({ id: sources.id }).from(sources),
-    db.select({ id: applications.id }).from(applications),
-  ]);
-  const knownSources = idsOf(sourcesHere);
-  const knownApplications = idsOf(applicationsHere);
-  const backedUp = idsOf(work.resumes);
-  const kept = resumesHere.filter(({ id, deletedAt }) => !deletedAt || backedUp.has(id));
-  return {
-    sources: work.sources.filter(({ id }) => !knownSources.has(id)),
-    files: work.files.filter(({ sourceId }) => !knownSources.has(sourceId)),
-    resumes: missingResumes(work.resumes, kept, newId),
-    deletedIds: kept.filter(({ deletedAt }) => deletedAt).map(({ id }) => id),
-    applications: work.applications.filter(({ id }) => !knownApplications.has(id)),
+async function copyingDrafts(from: Database, to: Database): Promise<Copying> {
+  const here = new Map((await to.select().from(drafts)).map((row) => [row.key, row]));
+  const incoming = await from
+    .select()
+    .from(drafts)
+    .where(or(isNull(drafts.ownerId), notInArray(drafts.ownerId, deletedResumesOf(from))));
+  const statements = incoming
+    .filter((row) => mergeDraft(here.get(row.key) ?? row, row) === row)
+    .map((row) => to.insert(drafts).values(row).onConflictDoUpdate({ target: drafts.key, set: row }));
+  return { statements, count: statements.length };
+}
+
+/**
+ * Copies all that the user made and has not deleted, in one transaction. Charges are only added, so their count
+ * can only rise. Settings belong to a device, and stay on it.
+ */
+async function copyWork(from: Database, to: Database, newId: () => string): Promise<Restored> {
+  const work = {
+    resumes: await copyingResumes(from, to, newId),
+    applications: await copyingApplications(from, to),
+    versions: await copyingVersions(from, to),
+    drafts: await copyingDrafts(from, to),
   };
-}
-
-/** Adds what the database lacks, in one transaction, and overwrites nothing. So a count of charges can only rise. */
-async function addWork(db: Database, work: Work, newId: () => string): Promise<Restored> {
-  const missing = await findMissing(db, work, newId);
-  await db.batch([
-    db.update(resumes).set({ deletedAt: null }).where(inArray(resumes.id, missing.deletedIds)),
-    ...missing.sources.map((row) => db.insert(sources).values(row)),
-    ...missing.files.map((row) => db.insert(sourceFiles).values(row)),
-    ...missing.resumes.map((row) => db.insert(resumes).values(row)),
-    ...work.drafts.map((row) => db.insert(drafts).values(row).onConflictDoNothing()),
-    insertPacked(db, applications, missing.applications),
-    insertPacked(db, charges, work.charges).onConflictDoNothing(),
+  const chargeRows = await from.select({ packed: packedRow(charges) }).from(charges);
+  await to.batch([
+    insertPacked(to, charges, chargeRows).onConflictDoNothing(),
+    ...(await copyingOriginals(from, to)),
+    ...Object.values(work).flatMap(({ statements }) => statements),
   ]);
-  return {
-    resumes: missing.resumes.length + missing.deletedIds.length,
-    applications: missing.applications.length,
-  };
+  return Object.fromEntries(Object.entries(work).map(([kind, { count }]) => [kind, count])) as Restored;
 }
 
-export async function writeBackup(db: Database, tools: BackupTools): Promise<Uint8Array> {
-  const work = await readWork(db);
-  return packBackup(tools, (backup) => addWork(backup, work, tools.newId));
-}
+export const writeBackup = (db: Database, tools: BackupTools): Promise<Uint8Array> =>
+  packBackup(tools, (backup) => copyWork(db, backup, tools.newId));
 
 /** @throws InputError, with nothing changed, for a file that is damaged, newer or no backup, or a full disk. */
-export async function restoreBackup(db: Database, tools: BackupTools, file: Uint8Array): Promise<Restored> {
-  const work = await unpackBackup(tools, file, readWork);
-  return addWork(db, work, tools.newId).catch(() => {
-    throw new InputError(
-      'not-saved',
-      'The backup could not be restored. The device may be out of space. Nothing was changed.',
-    );
-  });
-}
+export const restoreBackup = (db: Database, tools: BackupTools, file: Uint8Array): Promise<Restored> =>
+  unpackBackup(tools, file, (backup) =>
+    copyWork(backup, db, tools.newId).catch(() => {
+      throw new InputError(
+        'not-saved',
+        'The backup could not be restored. The device may be out of space. Nothing was changed.',
+      );
+    }),
+  );

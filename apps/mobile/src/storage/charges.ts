@@ -1,5 +1,5 @@
 import { furtherTally, tallySchema, type Tally } from '@honest-resume/core/allowance';
-import { desc, eq } from 'drizzle-orm';
+import { and, desc, eq, max } from 'drizzle-orm';
 import type { Database } from './database';
 import { charges } from './schema';
 import { readVault, writeVault, type Vault } from './vault';
@@ -15,6 +15,7 @@ export interface Ledger {
 /** The count as it stands once this charge is made. */
 export interface Charge extends Tally {
   store: StoreName;
+  chargedAt: number;
 }
 
 const mirrorOf = (store: StoreName) => `allowance.${store}`;
@@ -41,6 +42,15 @@ export async function mirrorCharges(ledger: Ledger): Promise<void> {
   }
 }
 
+export async function lastChargedAt(db: Database, store: StoreName, applicationId: string) {
+  const row = await db
+    .select({ time: max(charges.chargedAt) })
+    .from(charges)
+    .where(and(eq(charges.applicationId, applicationId), eq(charges.store, store)))
+    .get();
+  return row?.time ?? undefined;
+}
+
 /** A statement for the batch that saves the result. */
-export const insertCharge = (db: Database, applicationId: string, { store, start, end, used }: Charge) =>
-  db.insert(charges).values({ applicationId, store, periodStart: start, periodEnd: end, ordinal: used });
+export const insertCharge = (db: Database, applicationId: string, { start, end, used, ...charge }: Charge) =>
+  db.insert(charges).values({ ...charge, applicationId, periodStart: start, periodEnd: end, ordinal: used });

@@ -17,7 +17,7 @@ export interface MemoryConnection extends Connection {
   close(): Promise<void>;
 }
 
-export interface SqlStatement {
+interface SqlStatement {
   sql: string;
   params: unknown[];
   method: string;
@@ -80,19 +80,6 @@ export async function openDatabase(connection: Connection): Promise<Database> {
   return drizzle(
     (sql, params, method) => inTurn(() => run({ sql, params, method })),
     (statements) => inTurn(() => inTransaction(connection, () => runAll(statements))),
-    NAMING,
-  );
-}
-
-/** Stores nothing: it hands over each statement that it is given. */
-export function recordingDatabase(record: (statement: SqlStatement) => void): Database {
-  function run(statement: SqlStatement) {
-    record(statement);
-    return { rows: [] };
-  }
-  return drizzle(
-    async (sql, params, method) => run({ sql, params, method }),
-    async (statements) => statements.map(run),
     NAMING,
   );
 }

@@ -1,6 +1,7 @@
 import { describe, expect, it } from 'vitest';
 import { Autosave } from './autosave';
-import { readResume, writeResume } from './resumes';
+import { writeEdit } from './kinds';
+import { readResume } from './resumes';
 import { drafts } from './schema';
 import { addResume, addSampleWork, CONTENT } from './testing/sample-work';
 import { dump, fillDisk, openTestDatabase } from './testing/test-database';
@@ -29,15 +30,21 @@ describe('on a full disk', () => {
   it('an edit is told as unsaved, holds back what follows it, and is written by the retry', async () => {
     const { db, sqlite, before, freeSpace } = await openFullDatabase();
     const saved = (await readResume(db, 'a'))!;
-    const autosave = new Autosave(db);
+    const autosave = new Autosave((edit) => writeEdit(db, edit));
     const shown: boolean[] = [];
     autosave.subscribe(() => shown.push(autosave.failed));
     const editTo = (headline: string) =>
-      autosave.queue('resume', () => writeResume(db, { ...saved, content: { ...CONTENT, headline } }));
+      autosave.queue({ kind: 'resume', id: 'a', value: { ...saved, content: { ...CONTENT, headline } } });
 
     expect(await editTo(LONG)).toBe(false);
     expect(await editTo(`${LONG}And more.`)).toBe(false);
-    expect(await autosave.queue('draft', async () => db.delete(drafts))).toBe(false);
+    expect(
+      await autosave.queue({
+        kind: 'draft',
+        id: 'posting:a',
+        value: { ownerId: 'a', updatedAt: 1, value: null },
+      }),
+    ).toBe(false);
     expect(dump(sqlite)).toEqual(before);
 
     freeSpace();

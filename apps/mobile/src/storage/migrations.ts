@@ -1,3 +1,6 @@
+const APPLICATION_COLUMNS_1 = `id, resume_id, title, company, status, stage, note, score_before, score_after,
+  created_at, saved_at, charged, failure, decisions, posting_text, snapshot, tailoring, answered`;
+
 /**
  * Step n takes the database from version n to n + 1. A released step is never edited.
  * Large values are the last columns of their tables, so that SQLite reads a list without them.
@@ -101,5 +104,91 @@ export const MIGRATIONS: readonly string[] = [
   CREATE TRIGGER resumes_keep_their_source BEFORE UPDATE OF source_id ON resumes
   WHEN NEW.source_id <> OLD.source_id
   BEGIN SELECT RAISE(ABORT, 'The original cannot be changed'); END;
+  `,
+  `
+  ALTER TABLE resumes ADD COLUMN changed_at TEXT NOT NULL DEFAULT '{}';
+  UPDATE resumes SET content = json_set(content, '$.answers', json((
+    SELECT json_group_array(json_object(
+      'kind', 'term', 'wording', value, 'yes', json('false'), 'place', json_object('kind', 'skills')
+    )) FROM json_each(declined_skills)
+  ))) WHERE declined_skills <> '[]';
+  ALTER TABLE resumes DROP COLUMN declined_skills;
+
+  ALTER TABLE applications RENAME TO old_applications;
+  CREATE TABLE applications (
+    id TEXT PRIMARY KEY,
+    resume_id TEXT NOT NULL,
+    title TEXT NOT NULL,
+    company TEXT NOT NULL,
+    status TEXT NOT NULL,
+    stage TEXT NOT NULL,
+    note TEXT NOT NULL,
+    score_before INTEGER NOT NULL,
+    score_after INTEGER,
+    created_at INTEGER NOT NULL,
+    saved_at INTEGER,
+    charged INTEGER NOT NULL,
+    failure TEXT,
+    changed_at TEXT NOT NULL DEFAULT '{}',
+    decisions TEXT NOT NULL,
+    posting_text TEXT NOT NULL,
+    snapshot TEXT NOT NULL,
+    tailoring TEXT,
+    answered TEXT
+  ) STRICT;
+  INSERT INTO applications (${APPLICATION_COLUMNS_1}) SELECT ${APPLICATION_COLUMNS_1} FROM old_applications;
+  DROP TABLE old_applications;
+  CREATE INDEX applications_by_resume ON applications (resume_id, created_at);
+  CREATE INDEX pending_applications ON applications (status) WHERE status = 'pending';
+
+  CREATE TABLE versions (
+    id TEXT PRIMARY KEY,
+    owner_id TEXT NOT NULL,
+    created_at INTEGER NOT NULL,
+    file TEXT,
+    resume TEXT,
+    review TEXT,
+    bytes BLOB
+  ) STRICT;
+  CREATE INDEX versions_by_owner ON versions (owner_id, created_at);
+
+  ALTER TABLE charges RENAME TO old_charges;
+  CREATE TABLE charges (
+    application_id TEXT NOT NULL,
+    charged_at INTEGER NOT NULL,
+    store TEXT NOT NULL,
+    period_start INTEGER NOT NULL,
+    period_end INTEGER NOT NULL,
+    ordinal INTEGER NOT NULL,
+    PRIMARY KEY (application_id, store, period_start, ordinal)
+  ) STRICT;
+  INSERT INTO charges
+  SELECT application_id, coalesce((SELECT created_at FROM applications WHERE id = application_id), period_start),
+    store, period_start, period_end, ordinal
+  FROM old_charges;
+  DROP TABLE old_charges;
+  CREATE INDEX charges_in_order ON charges (store, period_start, ordinal);
+
+  ALTER TABLE drafts RENAME TO old_drafts;
+  CREATE TABLE drafts (
+    key TEXT PRIMARY KEY,
+    owner_id TEXT,
+    updated_at INTEGER NOT NULL DEFAULT 0,
+    value TEXT NOT NULL
+  ) STRICT;
+  INSERT INTO drafts (key, owner_id, value)
+  SELECT coalesce('edits:' || applications.id, key), coalesce(applications.id, old_drafts.resume_id), value
+  FROM old_drafts LEFT JOIN applications ON key = 'edits:' || applications.id || ':' || applications.resume_id;
+  DROP TABLE old_drafts;
+  CREATE INDEX drafts_by_owner ON drafts (owner_id);
+
+  CREATE TRIGGER versions_never_change BEFORE UPDATE ON versions
+  BEGIN SELECT RAISE(ABORT, 'A kept version cannot be changed'); END;
+
+  CREATE TRIGGER resumes_take_what_they_own AFTER DELETE ON resumes
+  BEGIN DELETE FROM drafts WHERE owner_id = OLD.id; DELETE FROM versions WHERE owner_id = OLD.id; END;
+
+  CREATE TRIGGER applications_take_what_they_own AFTER DELETE ON applications
+  BEGIN DELETE FROM drafts WHERE owner_id = OLD.id; DELETE FROM versions WHERE owner_id = OLD.id; END;
   `,
 ];

@@ -27,7 +27,7 @@ describe('the original', () => {
   it('stays while a copy uses it, and goes without a trace with the last', async () => {
     const { db, sqlite } = await openTestDatabase();
     await addResume(db, 'a');
-    await insertCopy(db, { ...(await readResume(db, 'a'))!, id: 'copy' });
+    await insertCopy(db, (await readResume(db, 'a'))!, { id: 'copy', now: SAVED_AT });
 
     await setDeleted(db, 'a', SAVED_AT);
     await purgeDeleted(db);

@@ -19,9 +19,7 @@ export async function createResume(db: Database, { source, files, ...resume }: N
   await db.batch([
     db.insert(sources).values(source),
     ...files.map((file, position) => db.insert(sourceFiles).values({ ...file, sourceId, position })),
-    db
-      .insert(resumes)
-      .values({ ...resume, sourceId, updatedAt: resume.createdAt, declinedSkills: [], hiddenWords: [] }),
+    db.insert(resumes).values({ ...resume, sourceId, updatedAt: resume.createdAt, hiddenWords: [] }),
   ]);
 }
 
@@ -58,15 +56,19 @@ export async function writeResume(
 }
 
 /** The copy shares the original, which neither can change. */
-export async function insertCopy(db: Database, { layout, ...copy }: SavedResume): Promise<void> {
-  await db.insert(resumes).values(copy);
+export async function insertCopy(
+  db: Database,
+  { layout, name, ...resume }: SavedResume,
+  { id, now }: { id: string; now: number },
+): Promise<void> {
+  await db.insert(resumes).values({ ...resume, id, name: `${name} (copy)`, createdAt: now, updatedAt: now });
 }
 
 export async function setDeleted(db: Database, id: string, deletedAt: number | null): Promise<void> {
   await db.update(resumes).set({ deletedAt }).where(eq(resumes.id, id));
 }
 
-/** Removes deleted resumes for good, with their applications, drafts and any original that no copy uses. */
+/** Removes deleted resumes for good, with their drafts and any original that no copy uses. Applications stay. */
 export async function purgeDeleted(db: Database): Promise<void> {
   await db.batch([
     db.delete(resumes).where(isNotNull(resumes.deletedAt)),

@@ -3,6 +3,8 @@ import type { Target } from '@honest-resume/core/posting';
 import type { Clippings } from '@honest-resume/core/recognition';
 import type { LayoutFacts, Resume } from '@honest-resume/core/resume';
 import type { Decisions, Tailoring } from '@honest-resume/core/tailoring';
+import type { Design, Format, Paper } from '@honest-resume/documents/designs';
+import { sql } from 'drizzle-orm';
 import { customType, integer, sqliteTable, text } from 'drizzle-orm/sqlite-core';
 
 // The tables as queries see them. Their constraints and triggers are in migrations.ts. Times are milliseconds.
@@ -10,6 +12,9 @@ import { customType, integer, sqliteTable, text } from 'drizzle-orm/sqlite-core'
 const json = <T>() => text({ mode: 'json' }).$type<T>();
 // Drizzle's own blob needs Node's Buffer.
 const bytes = customType<{ data: Uint8Array }>({ dataType: () => 'blob' });
+
+/** When the user last changed each column, so that a restore can keep the later of two values. */
+export type ChangeTimes = Partial<Record<string, number>>;
 
 /** What the user imported. The database refuses any change to it. */
 export const sources = sqliteTable('sources', {
@@ -45,8 +50,6 @@ export const resumes = sqliteTable('resumes', {
   review: json<ParseReview>(),
   /** Null follows the headline or the latest role. */
   targetTitle: text(),
-  /** Skills that the user said they lack, so that we ask once. */
-  declinedSkills: json<string[]>().notNull(),
   /** More words to keep out of requests. */
   hiddenWords: json<string[]>().notNull(),
   lastScore: integer(),
@@ -54,6 +57,7 @@ export const resumes = sqliteTable('resumes', {
   updatedAt: integer().notNull(),
   /** A deleted resume can be brought back until the next launch. */
   deletedAt: integer(),
+  changedAt: json<ChangeTimes>().notNull().default({}),
 });
 
 /** All that an application's scores and export depend on, as it was on the day. */
@@ -64,8 +68,10 @@ export interface Snapshot {
   today: string;
 }
 
+/** One row for each posting, with its latest review. Earlier reviews and exports are `versions`. */
 export const applications = sqliteTable('applications', {
   id: text().primaryKey(),
+  /** The resume may since have been deleted. */
   resumeId: text().notNull(),
   title: text().notNull(),
   company: text().notNull(),
@@ -77,11 +83,11 @@ export const applications = sqliteTable('applications', {
   createdAt: integer().notNull(),
   /** A saved review is read-only. */
   savedAt: integer(),
+  /** False for a result that is free in itself. */
   charged: integer({ mode: 'boolean' }).notNull(),
   /** Why there is no result, in words fit to show. */
   failure: text(),
-  /** The same for the same resume content and posting. */
-  fingerprint: text().notNull(),
+  changedAt: json<ChangeTimes>().notNull().default({}),
   decisions: json<Decisions>().notNull(),
   postingText: text().notNull(),
   snapshot: json<Snapshot>().notNull(),
@@ -90,9 +96,47 @@ export const applications = sqliteTable('applications', {
   answered: json<Resume>(),
 });
 
-/** One row for each tailoring that counts. It outlives its application. */
+/** The columns of an application that make up one review. They are kept, replaced and merged together. */
+export const REVIEW_COLUMNS = [
+  'resumeId',
+  'snapshot',
+  'tailoring',
+  'decisions',
+  'answered',
+  'scoreBefore',
+  'scoreAfter',
+  'savedAt',
+  'charged',
+] as const;
+export type KeptReview = Pick<typeof applications.$inferSelect, (typeof REVIEW_COLUMNS)[number]>;
+
+export interface ExportedFile {
+  name: string;
+  format: Format;
+  design: Design;
+  paper: Paper;
+}
+
+/** An export, or a review that another took the place of. The database refuses any change to it. */
+export const versions = sqliteTable('versions', {
+  id: text()
+    .primaryKey()
+    .default(sql`lower(hex(randomblob(16)))`),
+  /** An application, or a resume that was exported as it stood. The version goes when its owner does. */
+  ownerId: text().notNull(),
+  createdAt: integer().notNull(),
+  /** Set for an export, with the resume that it printed and its bytes. */
+  file: json<ExportedFile>(),
+  resume: json<Resume>(),
+  review: json<KeptReview>(),
+  bytes: bytes(),
+});
+
+/** One row for each time that a posting was paid for. It outlives its application. */
 export const charges = sqliteTable('charges', {
-  applicationId: text().primaryKey(),
+  applicationId: text().notNull(),
+  /** By the server's clock. */
+  chargedAt: integer().notNull(),
   /** Each store has a count of its own, so free local use never eats into a paid plan. */
   store: text({ enum: ['app-store', 'local'] }).notNull(),
   periodStart: integer().notNull(),
@@ -101,10 +145,11 @@ export const charges = sqliteTable('charges', {
   ordinal: integer().notNull(),
 });
 
-/** Text being typed, kept across a reload or a kill. It goes when its resume does. */
+/** Text being typed, kept across a reload or a kill. It goes when the resume or application that owns it does. */
 export const drafts = sqliteTable('drafts', {
   key: text().primaryKey(),
-  resumeId: text(),
+  ownerId: text(),
+  updatedAt: integer().notNull().default(0),
   value: json<unknown>().notNull(),
 });
 

@@ -1,8 +1,9 @@
 import { InputError } from '@honest-resume/core/errors';
 import type { Resume } from '@honest-resume/core/resume';
-import { useCallback, useMemo } from 'react';
-import { readResume, writeResume, type SavedResume } from './resumes';
-import { useStored, type Stored, type Update } from './use-stored';
+import { useMemo } from 'react';
+import type { SavedResume } from './resumes';
+import type { Cell } from './store';
+import { updateRow, useCell, useRow, useValue, type Update } from './use-stored';
 
 export interface SavedResumeHandle {
   saved: SavedResume;
@@ -11,21 +12,26 @@ export interface SavedResumeHandle {
   edit: Update<Resume>;
 }
 
-export const storedResume = (id: string): Stored<SavedResume> => ({
-  key: `resume:${id}`,
-  read: async (db) => {
-    const found = await readResume(db, id);
-    if (found) return found;
-    throw new InputError('no-resume', 'This resume is not on this device. It may have been deleted.');
-  },
-  write: writeResume,
+export const changersOf = (cell: Cell<SavedResume>): Omit<SavedResumeHandle, 'saved'> => ({
+  update: (change) => updateRow(cell, change),
+  edit: (change) =>
+    updateRow(cell, (old) => ({ ...old, content: change(old.content), updatedAt: Date.now() })),
 });
 
+function useHandle(cell: Cell<SavedResume>, saved: SavedResume | undefined): SavedResumeHandle | undefined {
+  const changers = useMemo(() => changersOf(cell), [cell]);
+  return useMemo(() => saved && { saved, ...changers }, [saved, changers]);
+}
+
 export function useSavedResume(id: string): SavedResumeHandle {
-  const [saved, update] = useStored(storedResume(id));
-  const edit: Update<Resume> = useCallback(
-    (change) => update((old) => ({ ...old, content: change(old.content), updatedAt: Date.now() })),
-    [update],
-  );
-  return useMemo(() => ({ saved, update, edit }), [saved, update, edit]);
+  const cell = useCell('resume', id);
+  const handle = useHandle(cell, useRow(cell));
+  if (handle) return handle;
+  throw new InputError('no-resume', 'This resume is not on this device. It may have been deleted.');
+}
+
+/** The resume that an application was made from: undefined once it is deleted. */
+export function useSourceResume(id: string): SavedResumeHandle | undefined {
+  const cell = useCell('resume', id);
+  return useHandle(cell, useValue(cell));
 }

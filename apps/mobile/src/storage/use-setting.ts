@@ -1,13 +1,9 @@
-import { readSetting, writeSetting, type Settings } from './settings';
-import { useStored } from './use-stored';
+import type { Settings } from './settings';
+import { useCell, useValue } from './use-stored';
 
 export function useSetting<K extends keyof Settings>(
   key: K,
 ): [Settings[K], (value: Settings[K]) => Promise<boolean>] {
-  const [setting, update] = useStored({
-    key: `setting:${key}`,
-    read: async (db) => ({ value: await readSetting(db, key) }),
-    write: (db, { value }) => writeSetting(db, key, value),
-  });
-  return [setting.value, (value) => update(() => ({ value }))];
+  const cell = useCell('setting', key);
+  return [useValue(cell) as Settings[K], (value) => cell.set(value)];
 }

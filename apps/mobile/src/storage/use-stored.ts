@@ -1,55 +1,35 @@
-import { queryOptions, useQueryClient, useSuspenseQuery } from '@tanstack/react-query';
+import { useSuspenseQuery } from '@tanstack/react-query';
 import { useFocusEffect } from 'expo-router';
-import { useCallback, useLayoutEffect, useReducer, useRef } from 'react';
+import { use, useCallback, useState, useSyncExternalStore } from 'react';
+import { stamped, type Timed } from './change-times';
 import type { Database } from './database';
+import type { Kind, Values } from './kinds';
 import { useStorage } from './storage-context';
-
-/** One value in the database, under a key of its own. */
-export interface Stored<T> {
-  key: string;
-  read: (db: Database) => Promise<T>;
-  write: (db: Database, value: T) => Promise<unknown>;
-}
+import type { Cell } from './store';
 
 /** Shows the change at once, and resolves true when it is on disk. A failure is shown app-wide, with a retry. */
 export type Update<T> = (change: (value: T) => T) => Promise<boolean>;
 
-export const storedKeyOf = (key: string) => ['stored', key];
-
-const queryFor = <T>(db: Database, { key, read }: Stored<T>) =>
-  queryOptions({ queryKey: storedKeyOf(key), queryFn: () => read(db), gcTime: Infinity });
-
-/** Returns a way to read a value ahead of its screen, which then opens without suspending. */
-export function usePrefetchStored(): <T>(stored: Stored<T>) => Promise<void> {
-  const { db } = useStorage();
-  const client = useQueryClient();
-  return (stored) => client.prefetchQuery(queryFor(db, stored));
+/** Suspends until the value is read. */
+export function useCell<K extends Kind>(kind: K, id: string): Cell<Values[K]> {
+  const cell = useStorage().store.open(kind, id);
+  use(cell.ready);
+  return cell;
 }
 
-/** A value in the database that saves itself as it is edited. Suspends until it is read. */
-export function useStored<T>(stored: Stored<T>): [T, Update<T>] {
-  const { key, write } = stored;
-  const { db, autosave } = useStorage();
-  const client = useQueryClient();
-  const { data } = useSuspenseQuery(queryFor(db, stored));
-  // Query tells its observers a tick later, which would throw a text field's cursor to the end.
-  const [, renderNow] = useReducer((count: number) => count + 1, 0);
-  // Through this ref `update` keeps its identity, so memoized parts can take it.
-  const latest = useRef({ data, write });
-  useLayoutEffect(() => {
-    latest.current = { data, write };
-  });
-  const update: Update<T> = useCallback(
-    (change) => {
-      const { data, write } = latest.current;
-      const value = change(client.getQueryData<T>(storedKeyOf(key)) ?? data);
-      client.setQueryData(storedKeyOf(key), value);
-      renderNow();
-      return autosave.queue(key, (target) => write(target, value));
-    },
-    [autosave, client, key],
-  );
-  return [data, update];
+export const useValue = <Value>(cell: Cell<Value>): Value | undefined =>
+  useSyncExternalStore(cell.subscribe, cell.get);
+
+/** A row that is deleted under its screen stays as that screen first saw it, while the screen leaves. */
+export function useRow<Row>(cell: Cell<Row>): Row | undefined {
+  const [first] = useState(cell.get);
+  return useValue(cell) ?? first;
+}
+
+/** Does nothing to a row that has been deleted. */
+export async function updateRow<Row extends Timed>(cell: Cell<Row>, change: (row: Row) => Row) {
+  const row = cell.get();
+  return !!row && cell.set(stamped(row, change(row), Date.now()));
 }
 
 export const listKeyOf = (key: string) => ['list', key];

@@ -23,13 +23,15 @@ const WHERE_WORK_LIVES = Platform.select({
   default: 'Your resumes are only on this device. They are left out of iCloud and Android backups.',
 });
 
-function describe({ resumes, applications }: Restored): string {
-  if (!resumes && !applications) return 'Everything in this backup is already here.';
-  return `Restored ${counted(resumes, 'resume')} and ${counted(applications, 'application')}.`;
+function describe({ resumes, applications, versions, drafts }: Restored): string {
+  const counts = { resume: resumes, application: applications, 'kept version': versions, draft: drafts };
+  const restored = Object.entries(counts).flatMap(([noun, count]) => (count ? [counted(count, noun)] : []));
+  if (restored.length === 0) return 'Nothing in this backup is newer than what is here.';
+  return `Restored ${restored.join(', ').replace(/, (?!.*, )/, ' and ')}.`;
 }
 
 export function BackupSection() {
-  const { db, autosave } = useStorage();
+  const { db, autosave, store } = useStorage();
   const client = useQueryClient();
 
   const backUp = useMutation({
@@ -53,7 +55,7 @@ export function BackupSection() {
   const restore = useMutation({
     async mutationFn() {
       const file = await pickFile(['*/*'], LARGEST_BACKUP);
-      return file ? restoreBackup(db, backupTools, file.bytes) : null;
+      return file ? store.rewrite(() => restoreBackup(db, backupTools, file.bytes)) : null;
     },
     onSuccess(restored) {
       if (restored) track('restored');
@@ -67,8 +69,8 @@ export function BackupSection() {
       <Card>
         <Text>{WHERE_WORK_LIVES} A backup file keeps them safe, and moves them to another device.</Text>
         <Text variant="small" tone="muted">
-          It holds your resumes, originals and applications, and has no password, so keep it somewhere
-          private. Restoring adds to what is here and overwrites nothing.
+          It holds your resumes, originals, applications and drafts, and has no password, so keep it somewhere
+          private. Restoring adds to what is here and keeps whatever is newer.
         </Text>
         <Row wrap>
           <Button

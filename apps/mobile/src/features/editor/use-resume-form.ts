@@ -1,9 +1,9 @@
 import type { Resume } from '@honest-resume/core/resume';
 import { useForm } from '@tanstack/react-form';
 import { useState } from 'react';
-import { storedDraft, useDraft } from '@/storage/use-draft';
-import { storedResume, type SavedResumeHandle } from '@/storage/use-saved-resume';
-import { usePrefetchStored } from '@/storage/use-stored';
+import { draftKey, useDraft } from '@/storage/use-draft';
+import { type SavedResumeHandle } from '@/storage/use-saved-resume';
+import { useStorage } from '@/storage/storage-context';
 import { newSection } from './new-items';
 import { faultyDates, fromTyped, toTyped, type UnreadDates } from './typed-resume';
 
@@ -14,8 +14,9 @@ export type ResumeForm = ReturnType<typeof useResumeForm>;
 
 /** Returns a way to read all that the form needs, so that the editor opens with no spinner. */
 export function usePrefetchForm(): (resumeId: string) => Promise<unknown> {
-  const prefetch = usePrefetchStored();
-  return (id) => Promise.all([prefetch(storedResume(id)), prefetch(storedDraft(UNREAD_DATES, id))]);
+  const { store } = useStorage();
+  return (id) =>
+    Promise.all([store.open('resume', id).ready, store.open('draft', draftKey(UNREAD_DATES, id)).ready]);
 }
 
 /** The editor's form. Every change is stored as it is made, so there is nothing to lose. */

@@ -21,6 +21,8 @@ export function ApplicationExportScreen() {
     : '';
   return (
     <ExportScreen
+      ownerId={id}
+      review={application}
       resume={resume}
       fileName={`${resume.contact.fullName} Resume ${company}`}
       parent={`/application/${id}`}

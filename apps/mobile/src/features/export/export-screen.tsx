@@ -3,10 +3,13 @@ import type { Resume } from '@honest-resume/core/resume';
 import { DEFAULT_DESIGN, paperForRegion } from '@honest-resume/documents/designs';
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query';
 import { getLocales } from 'expo-localization';
-import type { Href } from 'expo-router';
+import { router, useLocalSearchParams, type Href } from 'expo-router';
 import { useState, type ReactNode } from 'react';
 import { printPdf, SHARE_VERB, shareFile } from '@/platform/share-file';
+import type { KeptReview } from '@/storage/schema';
+import { useStorage } from '@/storage/storage-context';
 import { useDraft } from '@/storage/use-draft';
+import { keepExport } from '@/storage/versions';
 import { Button, IconButton } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
 import { DownloadIcon, PrinterIcon, ShareIcon } from '@/ui/icons';
@@ -14,18 +17,24 @@ import { Row } from '@/ui/layout';
 import { Loading } from '@/ui/loading';
 import { Screen } from '@/ui/screen';
 import { track } from '../monitoring/monitor';
+import { useVersions } from '../versions/use-versions';
+import { Versions } from '../versions/versions';
 import { CopySheet } from './copy-sheet';
 import { ExportChoices, FORMAT_CHOICES } from './export-choices';
 import { PagePreview } from './page-preview';
 import { previewExport, writeExport, type ExportOptions } from './write-export';
 
-/** The last choices carry over to the next export. */
+/** The last choices carry over to the next export, except that "Export PDF" means PDF. */
 function useExportOptions(): [ExportOptions, (change: Partial<ExportOptions>) => void] {
   const [chosen, update] = useDraft<Partial<ExportOptions>>('export-options');
+  const wantsPdf = useLocalSearchParams().format === 'pdf';
   const paper = paperForRegion(getLocales()[0].regionCode);
   return [
-    { format: 'pdf', design: DEFAULT_DESIGN, paper, ...chosen },
-    (change) => void update((old) => ({ ...old, ...change })),
+    { format: 'pdf', design: DEFAULT_DESIGN, paper, ...chosen, ...(wantsPdf && { format: 'pdf' }) },
+    (change) => {
+      void update((old) => ({ ...old, ...change }));
+      if (change.format) router.setParams({ format: undefined });
+    },
   ];
 }
 
@@ -34,11 +43,16 @@ interface ExportScreenProps {
   /** Made safe, then used as the file's name. */
   fileName: string;
   parent: Href;
+  /** The resume or application that keeps the export. */
+  ownerId: string;
+  review?: KeptReview;
   /** Says which version of the resume this is. */
   children?: ReactNode;
 }
 
-export function ExportScreen({ resume, fileName, parent, children }: ExportScreenProps) {
+export function ExportScreen({ resume, fileName, parent, ownerId, review, children }: ExportScreenProps) {
+  const { db } = useStorage();
+  const { refreshVersions } = useVersions(ownerId);
   const [options, choose] = useExportOptions();
   const [copying, setCopying] = useState(false);
   const preview = useQuery({
@@ -49,7 +63,29 @@ export function ExportScreen({ resume, fileName, parent, children }: ExportScree
     gcTime: 0,
   });
   const send = useMutation({
-    mutationFn: async (deliver: typeof shareFile) => deliver(await writeExport(resume, fileName, options)),
+    async mutationFn(deliver: typeof shareFile) {
+      const outgoing = await writeExport(resume, fileName, options);
+      const file = { name: outgoing.name, ...options };
+      // Kept first, since a phone may close the app while the file is being shared. A full disk stops no export.
+      const kept = await keepExport(db, {
+        ownerId,
+        createdAt: Date.now(),
+        file,
+        resume,
+        review,
+        bytes: outgoing.bytes,
+      }).then(
+        () => true,
+        () => false,
+      );
+      void refreshVersions();
+      await deliver(outgoing);
+      if (!kept)
+        throw new InputError(
+          'not-saved',
+          'Exported, but no copy could be kept. The device may be out of space.',
+        );
+    },
     onSuccess: () => track('exported'),
   });
   const change = (chosen: Partial<ExportOptions>) => {
@@ -97,6 +133,7 @@ export function ExportScreen({ resume, fileName, parent, children }: ExportScree
     <Screen title="Export" parent={parent} actions={actions} footer={footer} aside={aside}>
       {children}
       <ExportChoices options={options} onChange={change} />
+      <Versions ownerId={ownerId} />
       {copying && <CopySheet resume={resume} onClose={() => setCopying(false)} />}
     </Screen>
   );

@@ -7,6 +7,11 @@ export function ResumeExportScreen() {
   const { content } = useSavedResume(id).saved;
   // An employer sees the file's name, so it is not the name that the user gave this copy.
   return (
-    <ExportScreen resume={content} fileName={`${content.contact.fullName} Resume`} parent={`/resume/${id}`} />
+    <ExportScreen
+      ownerId={id}
+      resume={content}
+      fileName={`${content.contact.fullName} Resume`}
+      parent={`/resume/${id}`}
+    />
   );
 }

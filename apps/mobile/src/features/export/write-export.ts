@@ -1,17 +1,14 @@
 import type { Resume } from '@honest-resume/core/resume';
 import { exportFileName, FORMAT_DETAILS } from '@honest-resume/documents/designs';
-import type { Design, FontId, Format, Paper } from '@honest-resume/documents/designs';
+import type { FontId, Format } from '@honest-resume/documents/designs';
 import type { PageLayout } from '@honest-resume/documents/write';
 import { loadAsync } from 'expo-font';
 import { loadWriter } from '@/on-demand';
 import { readAsset } from '@/platform/read-asset';
 import type { OutgoingFile } from '@/platform/share-file.types';
+import type { ExportedFile } from '@/storage/schema';
 
-export interface ExportOptions {
-  format: Format;
-  design: Design;
-  paper: Paper;
-}
+export type ExportOptions = Omit<ExportedFile, 'name'>;
 
 /** Pages for the formats that have a design, and the file's own text for the others. */
 export type Preview = { pages: PageLayout[] } | { text: string };

@@ -1,6 +1,7 @@
-import { useMutation } from '@tanstack/react-query';
-import { router } from 'expo-router';
-import { memo } from 'react';
+import { useMutation, useQuery } from '@tanstack/react-query';
+import { router, useFocusEffect } from 'expo-router';
+import { memo, useCallback } from 'react';
+import { hasApplications } from '@/storage/applications';
 import { listResumes, setDeleted, type ResumeSummary } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import { useStoredList } from '@/storage/use-stored';
@@ -23,9 +24,12 @@ import { Welcome } from './welcome';
 const CARDS_IN_A_SCREEN = 8;
 
 export function HomeScreen() {
-  const { db } = useStorage();
+  const { store } = useStorage();
   const [all, reload] = useStoredList('resumes', listResumes);
-  const undoDelete = useMutation({ mutationFn: (id: string) => setDeleted(db, id, null), onSuccess: reload });
+  const undoDelete = useMutation({
+    mutationFn: (id: string) => store.rewrite((db) => setDeleted(db, id, null)),
+    onSuccess: reload,
+  });
   const resumes = all.filter(({ deletedAt }) => !deletedAt);
   const drawn = useGradually(resumes, CARDS_IN_A_SCREEN);
   const deleted = all.filter(({ deletedAt }) => deletedAt);
@@ -59,27 +63,36 @@ export function HomeScreen() {
         </Notice>
       ))}
       <ErrorNotice error={undoDelete.error} />
-      {resumes.length === 0 ? (
-        <Welcome />
-      ) : (
-        <>
-          <Stack gap="sm">
-            <Heading variant="subtitle">Your resumes</Heading>
-            {drawn.map((resume) => (
-              <ResumeCard key={resume.id} resume={resume} />
-            ))}
-          </Stack>
-          <ListRow
-            card
-            icon={BriefcaseIcon}
-            title="Postings"
-            detail="The jobs you tailored for"
-            onPress={() => router.push('/postings')}
-          />
-        </>
+      {resumes.length > 0 && (
+        <Stack gap="sm">
+          <Heading variant="subtitle">Your resumes</Heading>
+          {drawn.map((resume) => (
+            <ResumeCard key={resume.id} resume={resume} />
+          ))}
+        </Stack>
       )}
+      {resumes.length > 0 ? <PostingsLink /> : <LeftoverPostings />}
+      {resumes.length === 0 && <Welcome />}
     </Screen>
   );
+}
+
+const PostingsLink = () => (
+  <ListRow
+    card
+    icon={BriefcaseIcon}
+    title="Postings"
+    detail="The jobs you tailored for"
+    onPress={() => router.push('/postings')}
+  />
+);
+
+/** Applications outlive their resumes. Home does not wait to learn whether there are any. */
+function LeftoverPostings() {
+  const { db } = useStorage();
+  const { data, refetch } = useQuery({ queryKey: ['any-applications'], queryFn: () => hasApplications(db) });
+  useFocusEffect(useCallback(() => void refetch(), [refetch]));
+  return data && <PostingsLink />;
 }
 
 const AddAnother = () => (

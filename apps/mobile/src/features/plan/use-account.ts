@@ -1,10 +1,10 @@
+import { useQueryClient, useSuspenseQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { z } from 'zod';
 import { appStore } from '@/platform/app-store';
 import { canChooseServer, defaultServerAddress } from '@/platform/default-server';
 import { vault } from '@/platform/vault';
 import { useStorage } from '@/storage/storage-context';
-import { useStored } from '@/storage/use-stored';
 import { readVault, writeVault } from '@/storage/vault';
 import { createLocalProvider } from './local-provider';
 import type { Account } from './plan-status';
@@ -13,12 +13,17 @@ import { createServerClient } from './server-client';
 const OWN_SERVER = 'own-server';
 
 /** The address of the user's own server, or empty. It holds the pairing token, so it lives in the vault. */
-export const useOwnServer = () =>
-  useStored({
-    key: OWN_SERVER,
-    read: async () => (canChooseServer && (await readVault(vault, OWN_SERVER, z.string()))) || '',
-    write: (_db, address) => writeVault(vault, OWN_SERVER, address),
+export function useOwnServer(): [string, (address: string) => Promise<unknown>] {
+  const client = useQueryClient();
+  const { data } = useSuspenseQuery({
+    queryKey: [OWN_SERVER],
+    queryFn: async () => (canChooseServer && (await readVault(vault, OWN_SERVER, z.string()))) || '',
+    gcTime: Infinity,
   });
+  const save = (address: string) =>
+    writeVault(vault, OWN_SERVER, address).then(() => client.setQueryData([OWN_SERVER], address));
+  return [data, save];
+}
 
 export function useAccount(): Account & { address: string | undefined; hasStore: boolean } {
   const { db } = useStorage();

@@ -1,8 +1,6 @@
-import { useMutation, useQueryClient } from '@tanstack/react-query';
+import { useMutation } from '@tanstack/react-query';
 import { deleteApplication, type ApplicationSummary } from '@/storage/applications';
 import { useStorage } from '@/storage/storage-context';
-import { storedApplication } from '@/storage/use-application';
-import { storedKeyOf } from '@/storage/use-stored';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
 import { Sheet } from '@/ui/sheet';
@@ -17,12 +15,10 @@ interface DeleteSheetProps {
 }
 
 export function DeleteSheet({ application, onDeleted, onClose }: DeleteSheetProps) {
-  const { db } = useStorage();
-  const client = useQueryClient();
+  const { store } = useStorage();
   const remove = useMutation({
-    mutationFn: () => deleteApplication(db, application.id),
+    mutationFn: () => store.rewrite((db) => deleteApplication(db, application.id)),
     onSuccess: async () => {
-      client.removeQueries({ queryKey: storedKeyOf(storedApplication(application.id).key) });
       await onDeleted();
       showToast('Deleted');
       onClose();
@@ -40,7 +36,7 @@ export function DeleteSheet({ application, onDeleted, onClose }: DeleteSheetProp
       }
     >
       <Text>
-        “{headlineOf(application)}” will be removed for good, with its posting, note and tailored resume. Your
+        “{headlineOf(application)}” will be removed for good, with its posting, note and every version. Your
         own resume stays.
       </Text>
       <ErrorNotice error={remove.error} />

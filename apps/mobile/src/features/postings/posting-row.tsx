@@ -17,6 +17,8 @@ import { headlineOf, standingOf } from './wording';
 interface PostingRowProps {
   application: ApplicationSummary;
   showResume: boolean;
+  /** To try a failed posting again with, where its own resume has been deleted. */
+  otherResumeId: string | undefined;
   onDelete: (application: ApplicationSummary) => void;
 }
 
@@ -25,16 +27,23 @@ function toneOf({ status, stage }: ApplicationSummary) {
   return stage === 'saved' || stage === 'closed' ? 'muted' : 'accent';
 }
 
-export const PostingRow = memo(function PostingRow({ application, showResume, onDelete }: PostingRowProps) {
+export const PostingRow = memo(function PostingRow({
+  application,
+  showResume,
+  otherResumeId,
+  onDelete,
+}: PostingRowProps) {
   const styles = useStyles();
   const { id, resumeId, resumeName, company, createdAt, status, note, scoreAfter } = application;
   const done = status === 'done';
+  const retryWith = resumeName === null ? otherResumeId : resumeId;
   const subtitle = [company, showResume && resumeName].filter(Boolean).join(' · ');
   return (
     <Row gap="none" align="flex-start" style={styles.card}>
       <Tappable
         style={styles.body}
-        onPress={() => router.push(done ? `/application/${id}` : `/resume/${resumeId}/tailor?retry=${id}`)}
+        disabled={!done && !retryWith}
+        onPress={() => router.push(done ? `/application/${id}` : `/resume/${retryWith}/tailor?retry=${id}`)}
       >
         <ScoreRing score={scoreAfter} size={48} />
         <Stack gap="xs" grow>

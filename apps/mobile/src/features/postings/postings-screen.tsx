@@ -3,6 +3,7 @@ import { router, useLocalSearchParams } from 'expo-router';
 import { useDeferredValue, useMemo, useState } from 'react';
 import { FlatList } from 'react-native';
 import { listApplications, type ApplicationSummary } from '@/storage/applications';
+import { listResumes } from '@/storage/resumes';
 import { useStoredList } from '@/storage/use-stored';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
@@ -21,6 +22,8 @@ export function PostingsScreen() {
   const [applications, reload] = useStoredList(`applications:${resumeId ?? 'all'}`, (db) =>
     listApplications(db, resumeId),
   );
+  const [resumes] = useStoredList('resumes', listResumes);
+  const latestResume = resumes.find(({ deletedAt, unreviewed }) => !deletedAt && !unreviewed);
   const [query, setQuery] = useState('');
   const [deleting, setDeleting] = useState<ApplicationSummary>();
   const search = useMemo(() => indexApplications(applications), [applications]);
@@ -70,7 +73,12 @@ export function PostingsScreen() {
       <FlatList
         data={found}
         renderItem={({ item }) => (
-          <PostingRow application={item} showResume={severalResumes} onDelete={setDeleting} />
+          <PostingRow
+            application={item}
+            showResume={severalResumes}
+            otherResumeId={latestResume?.id}
+            onDelete={setDeleting}
+          />
         )}
         ListHeaderComponent={applications.length > 0 ? header : undefined}
         ListEmptyComponent={empty}

@@ -12,7 +12,7 @@ export const headlineOf = ({ title }: { title: string }): string => title || 'Un
 
 const UNFINISHED = { pending: 'In progress', failed: 'Failed', refused: 'Refused', cancelled: 'Canceled' };
 
-export function standingOf({ status, stage, savedAt }: ApplicationSummary): string {
+export function standingOf({ status, stage, savedAt, exported }: ApplicationSummary): string {
   if (status !== 'done') return `${UNFINISHED[status]} · Not charged`;
-  return savedAt === null ? 'In review' : STAGES[stage];
+  return savedAt === null && !exported && stage === 'saved' ? 'In review' : STAGES[stage];
 }

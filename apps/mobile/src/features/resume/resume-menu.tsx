@@ -23,14 +23,7 @@ export function ResumeMenu({ resume: { saved, update }, onClose }: ResumeMenuPro
   const duplicate = useJob({
     async work(original: SavedResume) {
       const id = newId();
-      const now = Date.now();
-      await insertCopy(db, {
-        ...original,
-        id,
-        name: `${original.name} (copy)`,
-        createdAt: now,
-        updatedAt: now,
-      });
+      await insertCopy(db, original, { id, now: Date.now() });
       return id;
     },
     onResult(id) {
@@ -64,7 +57,7 @@ export function ResumeMenu({ resume: { saved, update }, onClose }: ResumeMenuPro
         destructive
         icon={TrashIcon}
         title="Delete"
-        detail="Its postings go with it"
+        detail="Its applications stay in Postings"
         onPress={() => remove.mutate(undefined, { onSuccess: onClose })}
       />
     </Sheet>

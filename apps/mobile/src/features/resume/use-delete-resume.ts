@@ -5,9 +5,9 @@ import { useStorage } from '@/storage/storage-context';
 
 /** Deletes a resume and goes Home, where it can be undone. */
 export function useDeleteResume(id: string) {
-  const { db } = useStorage();
+  const { store } = useStorage();
   return useMutation({
-    mutationFn: () => setDeleted(db, id, Date.now()),
+    mutationFn: () => store.rewrite((db) => setDeleted(db, id, Date.now())),
     onSuccess: () => router.dismissTo('/'),
   });
 }

@@ -17,7 +17,7 @@ import { NumberPrompts } from './number-prompts';
 import { ReviewSummary } from './review-summary';
 import { useReview } from './use-review';
 
-const FINAL = 'Once saved, this version cannot be changed.';
+const FINAL = 'Saving keeps this version as it is. You can start another from it.';
 
 type Finish = 'save' | 'export';
 
@@ -29,7 +29,7 @@ export function ReviewScreen() {
   // The largest part of the screen, so a tap does not wait for it.
   const settledResume = useDeferredValue(review.resume);
 
-  const openExport = () => router.push(`/application/${id}/export`);
+  const openExport = () => router.push(`/application/${id}/export?format=pdf`);
   const save = async () => {
     if (await review.save()) showToast('Saved');
   };
@@ -61,7 +61,7 @@ export function ReviewScreen() {
       // Saving starts again from the top, where the stage and note appear.
       key={String(readOnly)}
       title="Tailored Review"
-      parent={`/postings?resumeId=${application.resumeId}`}
+      parent={review.hasSource ? `/postings?resumeId=${application.resumeId}` : '/postings'}
       footer={footer}
       aside={
         <Section title="Your tailored resume">
@@ -72,7 +72,7 @@ export function ReviewScreen() {
       }
     >
       <ReviewSummary review={review} />
-      {readOnly && <Tracker application={application} update={review.update} />}
+      <Tracker application={application} update={review.update} />
       <ChangeList review={review} />
       {!readOnly && <NumberPrompts review={review} />}
       <MissingSkills review={review} />

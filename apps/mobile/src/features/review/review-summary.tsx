@@ -8,8 +8,8 @@ import { Notice } from '@/ui/notice';
 import { ScoreRing } from '@/ui/score-ring';
 import { Sheet } from '@/ui/sheet';
 import { Tag } from '@/ui/tag';
-import { Footnote, Heading, Text } from '@/ui/text';
-import { headlineOf } from '../postings/wording';
+import { Footnote, Text } from '@/ui/text';
+import { PostingHeading } from '../postings/posting-heading';
 import type { ReviewHandle } from './use-review';
 import { scoreNotes } from './wording';
 
@@ -31,14 +31,13 @@ const WITHOUT_MODEL = {
 
 export function ReviewSummary({ review }: { review: ReviewHandle }) {
   const { application, scores, readOnly } = review;
-  const { company, createdAt, charged, tailoring, scoreAfter } = application;
+  const { createdAt, charged, tailoring, scoreAfter } = application;
   const [reading, setReading] = useState(false);
 
   return (
     <Stack>
       <Stack gap="none">
-        <Heading>{headlineOf(application)}</Heading>
-        {!!company && <Text tone="muted">{company}</Text>}
+        <PostingHeading application={application} update={review.update} />
         <Row wrap spread>
           <Row wrap style={{ flexShrink: 1 }}>
             <Text tone="muted">{formatDay(createdAt)}</Text>

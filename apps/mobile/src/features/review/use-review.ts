@@ -5,7 +5,7 @@ import { useEngine } from '@/on-demand';
 import type { TailoredApplication } from '@/storage/applications';
 import { useApplication } from '@/storage/use-application';
 import { useDraft } from '@/storage/use-draft';
-import { useSavedResume } from '@/storage/use-saved-resume';
+import { useSourceResume } from '@/storage/use-saved-resume';
 import { answer, answerLine, changesOf, decide, finalResume, reword, textsOf } from './review';
 import { scoreAfter, scoresOf } from './review-scores';
 
@@ -25,8 +25,8 @@ export function useReview(id: string) {
   const engine = useEngine();
   const [application, update] = useApplication(id);
   const { snapshot, tailoring, decisions, answered, resumeId } = application;
-  const source = useSavedResume(resumeId);
-  const [typing, setTyping] = useDraft<Record<string, string | undefined>>(`edits:${id}`, resumeId);
+  const source = useSourceResume(resumeId);
+  const [typing, setTyping] = useDraft<Record<string, string | undefined>>('edits', id);
 
   // Without the stage and the note, so that typing a note scores nothing.
   const scored = useMemo(
@@ -66,6 +66,7 @@ export function useReview(id: string) {
   return {
     application,
     update,
+    hasSource: !!source,
     /** The part of the application that the scores depend on. */
     scored,
     changes,
@@ -87,11 +88,12 @@ export function useReview(id: string) {
     save: () => revise((old) => ({ ...old, savedAt: Date.now() })),
     /** Something true of the person, so it also joins the resume that later applications start from. */
     addSkill(add: (resume: Resume) => Resume) {
-      void source.edit(add);
+      void source?.edit(add);
       return revise((old) => answer(old, add));
     },
     answerLine(lineId: string, reply: Partial<Line>) {
-      const untouched = textsOf(source.saved.content).get(lineId) === textsOf(snapshot.resume).get(lineId);
+      const untouched =
+        source && textsOf(source.saved.content).get(lineId) === textsOf(snapshot.resume).get(lineId);
       if (untouched) void source.edit((resume) => updateLine(resume, lineId, reply));
       return revise((old) => answerLine(old, lineId, reply));
     },

@@ -13,7 +13,7 @@ import { showToast } from '@/ui/toast';
 import { useAccount } from '../plan/use-account';
 
 export function DeleteAll() {
-  const { autosave } = useStorage();
+  const { autosave, store } = useStorage();
   const account = useAccount();
   const client = useQueryClient();
   const [asking, setAsking] = useState(false);
@@ -21,12 +21,12 @@ export function DeleteAll() {
     mutationFn: async () => {
       await autosave.discard();
       clearSharedFiles();
-      await deleteAllData(account);
+      await store.rewrite(() => deleteAllData(account));
     },
     onSuccess: () => {
       setAsking(false);
       router.dismissTo('/');
-      client.removeQueries({ predicate: ({ queryKey: [kind] }) => kind === 'stored' || kind === 'list' });
+      client.removeQueries({ queryKey: ['list'] });
       showToast('All data deleted');
     },
   });

@@ -21,8 +21,8 @@ export function ServerSection() {
   const [address, setAddress] = useOwnServer();
   const [typed, setTyped] = useState('');
   const connect = useMutation({
-    mutationFn: checkedAddress,
-    onSuccess: async (checked) => (await setAddress(() => checked)) && showToast('Connected'),
+    mutationFn: (text: string) => checkedAddress(text).then(setAddress),
+    onSuccess: () => showToast('Connected'),
   });
   return (
     <Section title="Your own server">
@@ -31,7 +31,7 @@ export function ServerSection() {
           <>
             <Text>Tailoring goes to {address.split('#')[0]}</Text>
             <Row>
-              <Button label="Disconnect" onPress={() => setAddress(() => '')} />
+              <Button label="Disconnect" onPress={() => setAddress('')} />
             </Row>
           </>
         ) : (

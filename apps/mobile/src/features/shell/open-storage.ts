@@ -1,11 +1,13 @@
 import { connectToStorage } from '@/platform/connect-to-storage';
 import { excludeFromBackups } from '@/platform/exclude-from-backups';
-import { replayLastEdits, rescueLastEdits } from '@/platform/last-edits';
+import { keepLastEdits } from '@/platform/last-edits';
 import { failInterrupted } from '@/storage/applications';
 import { Autosave } from '@/storage/autosave';
 import { openDatabase, type Database } from '@/storage/database';
+import { writeEdit } from '@/storage/kinds';
 import { listResumes, purgeDeleted, type ResumeSummary } from '@/storage/resumes';
 import type { Storage } from '@/storage/storage-context';
+import { Store } from '@/storage/store';
 import { report } from '../monitoring/monitor';
 
 // A full disk must not keep the user from their resumes; the next launch tries again.
@@ -25,12 +27,14 @@ export async function openStorage(
 ): Promise<{ storage: Storage; resumes: ResumeSummary[] }> {
   const connection = await connectToStorage(onWaiting);
   await excludeFromBackups().catch((error: unknown) => report('load', error));
-  await replayLastEdits(connection);
   const db = await openDatabase(connection);
+  const autosave = new Autosave(
+    (edit) => writeEdit(db, edit),
+    (error) => report('save', error),
+  );
+  await keepLastEdits(autosave);
   const resumes = await listAfterPurge(db);
   // Queries take turns, so this is done before any screen reads an application.
   failInterrupted(db).catch(leaveForNextLaunch);
-  const autosave = new Autosave(db, (error) => report('save', error));
-  rescueLastEdits(autosave);
-  return { storage: { db, autosave }, resumes };
+  return { storage: { db, autosave, store: new Store(db, autosave) }, resumes };
 }

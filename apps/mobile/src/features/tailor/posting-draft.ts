@@ -2,6 +2,7 @@ import { InputError } from '@honest-resume/core/errors';
 import type { Target, TermEdits } from '@honest-resume/core/posting';
 import type { Engine } from '@/on-demand';
 import type { Application } from '@/storage/applications';
+import { likenessOf, SAME_POSTING } from './known-posting';
 
 export interface PostingDraft {
   text: string;
@@ -13,14 +14,26 @@ export interface PostingDraft {
 
 export const NO_EDITS: TermEdits = { dismissedIds: [], added: [] };
 
-/** An edit leaves the first or the last this many characters as they were. */
-const TELLING_LENGTH = 40;
+/** Two postings of one employer can share their boilerplate, but seldom half of their words in the same order. */
+const STILL_THE_SAME = 0.5;
+/** Typing changes this many characters at once, at most. */
+const TYPED_LENGTH = 3;
+/** Too short to be a posting yet. */
+const SHORT_LENGTH = 80;
+
+const firstLineOf = (text: string) => text.trim().split('\n', 1)[0];
 
 /** An edit keeps the title, company and terms that the user set. Another posting starts afresh. */
 export function withText(draft: PostingDraft, text: string): PostingDraft {
-  const ends = [draft.text.slice(0, TELLING_LENGTH), draft.text.slice(-TELLING_LENGTH)];
-  const edited = draft.text.length < 2 * TELLING_LENGTH || ends.some((end) => text.includes(end));
-  return edited ? { ...draft, text } : { text };
+  const old = draft.text.trim();
+  if (old && !text.trim()) return { text };
+  const likeness = likenessOf(old, text);
+  const isTyped =
+    Math.abs(text.length - draft.text.length) <= TYPED_LENGTH &&
+    (old.length < SHORT_LENGTH || likeness >= STILL_THE_SAME);
+  const isAddedTo = text.includes(old) || old.includes(text.trim());
+  const isReworked = firstLineOf(text) === firstLineOf(old) && likeness >= STILL_THE_SAME;
+  return isTyped || isAddedTo || isReworked || likeness >= SAME_POSTING ? { ...draft, text } : { text };
 }
 
 const idOf = (engine: Engine, wording: string) => engine.keyTermOf([wording], true).id;

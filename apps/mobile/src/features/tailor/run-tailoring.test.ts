@@ -7,12 +7,15 @@ import {
   failInterrupted,
   listApplications,
   readApplication,
+  writeApplication,
 } from '@/storage/applications';
 import { readTally } from '@/storage/charges';
 import { deleteAllData } from '@/storage/delete-all';
+import { charges } from '@/storage/schema';
 import { addResume } from '@/storage/testing/sample-work';
 import { openTestDatabase } from '@/storage/testing/test-database';
 import { writeVault } from '@/storage/vault';
+import { listVersions } from '@/storage/versions';
 import { createLocalProvider } from '../plan/local-provider';
 import type { Account } from '../plan/plan-status';
 import { memoryVault, StandInServer } from '../plan/testing/stand-ins';
@@ -77,10 +80,48 @@ describe('what counts', () => {
     expect([server.requests.length, await used()]).toEqual([1, 11]);
   });
 
-  it('asking again on purpose keeps both', async () => {
+  it('tailoring again keeps the row, its note and the earlier review, and is free for 30 days', async () => {
+    const again = { ...testJob('y', 'Nurse wanted'), again: true };
+    const decisions = { c1: { accepted: true } };
     await run(testJob('x', 'Nurse wanted'));
-    await run({ ...testJob('y', 'Nurse wanted'), again: true });
-    expect([(await listApplications(account.db)).length, await used()]).toEqual([2, 12]);
+    await writeApplication(account.db, {
+      ...(await readApplication(account.db, 'x'))!,
+      decisions,
+      note: 'Dana',
+    });
+    server.now += 30 * DAY_MS - 1;
+    await run(again);
+    expect(await listApplications(account.db)).toMatchObject([{ id: 'x', note: 'Dana' }]);
+    expect(await listVersions(account.db, 'x')).toMatchObject([{ review: { decisions } }]);
+    expect([server.requests.length, await account.db.$count(charges)]).toEqual([2, 1]);
+    server.now += 1;
+    await run(again);
+    expect(await account.db.$count(charges)).toBe(2);
+  });
+
+  it('a posting stays paid for with no allowance left, and after its application is deleted', async () => {
+    await setUsed(159);
+    await run(testJob('x'));
+    await deleteApplication(account.db, 'x');
+    expect(await run(testJob('x'))).toMatchObject({ status: 'done' });
+    expect(await used()).toBe(160);
+  });
+
+  it('a posting copied again with one line changed is the same posting', async () => {
+    const body = Array.from({ length: 60 }, (_, index) => `duty${index}`).join(' ');
+    await run(testJob('x', `${body} Posted today`));
+    expect(await run(testJob('y', `${body} Posted 8 days ago`))).toEqual({
+      status: 'done',
+      applicationId: 'x',
+    });
+  });
+
+  it('a second try that fails leaves the first result as it was', async () => {
+    await run(testJob('x'));
+    const before = await readApplication(account.db, 'x');
+    server.reachable = false;
+    expect(await run({ ...testJob('x'), again: true })).toMatchObject({ status: 'failed' });
+    expect(await readApplication(account.db, 'x')).toEqual(before);
   });
 
   it('the 160th goes through, and the next is not sent', async () => {
@@ -149,7 +190,7 @@ describe('what is free, with the posting kept', () => {
     await run(testJob('x', 'Nurse wanted'));
     server.reachable = true;
     await run(testJob('y', 'Nurse wanted'));
-    expect(await listApplications(account.db)).toMatchObject([{ id: 'y', status: 'done' }]);
+    expect(await listApplications(account.db)).toMatchObject([{ id: 'x', status: 'done' }]);
   });
 });
 

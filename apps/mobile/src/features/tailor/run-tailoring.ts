@@ -1,19 +1,19 @@
-import { remainingOf, tallyAt } from '@honest-resume/core/allowance';
 import type { TailorContent, TailorSuccess } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
 import type { Tailoring } from '@honest-resume/core/tailoring';
 import {
   completeApplication,
   failApplication,
-  findAttempt,
   startApplication,
   type NewApplication,
   type Unsuccessful,
 } from '@/storage/applications';
-import { mirrorCharges, readTally, type Charge } from '@/storage/charges';
+import { mirrorCharges } from '@/storage/charges';
 import { report, track } from '../monitoring/monitor';
 import type { Entitlement } from '../plan/entitlement';
-import { readPlanStatus, type Account } from '../plan/plan-status';
+import type { Account } from '../plan/plan-status';
+import { chargeFor, entitlementFor } from './charging';
+import { findKnownPosting } from './known-posting';
 
 export interface TailoringJob {
   application: NewApplication;
@@ -21,7 +21,7 @@ export interface TailoringJob {
   content: TailorContent;
   /** The device's own check of the reply. */
   review(reply: TailorSuccess): { tailoring: Tailoring; chargeable: boolean };
-  /** The user chose to spend again on a resume and posting that have a result. */
+  /** The user chose to tailor again for a posting that has a result. */
   again?: boolean;
 }
 
@@ -32,12 +32,6 @@ export type Outcome =
   | (Unsuccessful & { code: string });
 
 const CANCELLED: Outcome = { status: 'cancelled', code: 'cancelled', failure: 'You canceled this request.' };
-
-async function nextCharge(account: Account, entitlement: Entitlement, serverTime: number): Promise<Charge> {
-  const { store } = account.provider;
-  const tally = tallyAt(await readTally(account, store), entitlement.originalPurchaseDate, serverTime);
-  return { ...tally, store, used: tally.used + 1 };
-}
 
 /** A reply that speaks only of lines that we never sent is an answer to some other request. */
 function isStray({ changes, withheld }: TailorSuccess, { bullets }: TailorContent): boolean {
@@ -60,11 +54,16 @@ async function request(
     throw new InputError('bad-reply', 'The server’s answer did not fit your resume.');
 
   const { tailoring, chargeable } = job.review(reply);
-  const charge = chargeable ? await nextCharge(account, entitlement, reply.serverTime) : undefined;
+  const { serverTime } = reply;
+  const charge = chargeable
+    ? await chargeFor(account, job.application.id, { entitlement, serverTime })
+    : undefined;
   if (cancel.aborted) return CANCELLED;
-  await completeApplication(account.db, job.application.id, { tailoring, charge }).catch(() => {
-    throw new InputError('not-saved', 'The result could not be saved. The device may be out of space.');
-  });
+  await completeApplication(account.db, job.application, { tailoring, charged: chargeable, charge }).catch(
+    () => {
+      throw new InputError('not-saved', 'The result could not be saved. The device may be out of space.');
+    },
+  );
   // The saved row holds the count until the mirror catches up.
   await mirrorCharges(account).catch(() => undefined);
   return { status: 'done', applicationId: job.application.id };
@@ -80,18 +79,20 @@ function failureOf(error: unknown): Outcome {
 /** One request, from the plan's check to the saved result. Only `done` can cost anything, and nothing is retried. */
 export async function runTailoring(
   account: Account,
-  job: TailoringJob,
+  asked: TailoringJob,
   cancel: AbortSignal,
 ): Promise<Outcome> {
   const { db } = account;
-  const earlier = await findAttempt(db, job.application.fingerprint);
-  if (earlier?.status === 'done' && !job.again) return { status: 'done', applicationId: earlier.id };
+  const { id, postingText, snapshot } = asked.application;
+  const known = await findKnownPosting(db, { ...snapshot.target, postingText });
+  if (known?.status === 'done' && !asked.again) return { status: 'done', applicationId: known.id };
+  const job = { ...asked, application: { ...asked.application, id: known?.id ?? id } };
 
-  const plan = await readPlanStatus(account);
-  if (plan.state !== 'active' || remainingOf(plan.tally) === 0) return { status: 'blocked' };
+  const entitlement = await entitlementFor(account, job.application.id);
+  if (!entitlement) return { status: 'blocked' };
 
   await startApplication(db, job.application);
-  const outcome = await request(account, job, plan.entitlement, cancel).catch((error: unknown) =>
+  const outcome = await request(account, job, entitlement, cancel).catch((error: unknown) =>
     cancel.aborted ? CANCELLED : failureOf(error),
   );
   if ('failure' in outcome) {

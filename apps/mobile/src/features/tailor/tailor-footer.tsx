@@ -19,8 +19,8 @@ type WarningProps = ComponentProps<typeof Notice>;
 const PLAN_FAILURES = new Set(['no-plan', 'invalid-transaction']);
 
 /** Why nothing can be sent just now, if that is so. */
-function obstacleOf({ plan, offline, refreshPlan }: TailorFlow): WarningProps | undefined {
-  if (plan?.state === 'active' && remainingOf(plan.tally) === 0) {
+function obstacleOf({ plan, paidUntil, offline, refreshPlan }: TailorFlow): WarningProps | undefined {
+  if (plan?.state === 'active' && remainingOf(plan.tally) === 0 && !paidUntil) {
     return {
       title: `You have used all ${ALLOWANCE} tailored applications this month`,
       message: `Your allowance resets on ${formatDay(plan.tally.end)}. The check and exports stay free.`,
@@ -61,10 +61,13 @@ function failureOf({ outcome, attempt }: TailorFlow): WarningProps | undefined {
   };
 }
 
-function Cost({ flow: { plan, draft } }: { flow: TailorFlow }) {
+function Cost({ flow: { plan, draft, paidUntil } }: { flow: TailorFlow }) {
   // On a small phone this is the only word on cost that shows before the paste.
   if (!draft.text.trim()) return <Footnote>Checking a posting is free, and sends nothing.</Footnote>;
   if (!plan) return null;
+  if (paidUntil && plan.state === 'active') {
+    return <Footnote>This posting is paid for. Tailoring it is free until {formatDay(paidUntil)}.</Footnote>;
+  }
   return (
     <Footnote>
       {plan.state === 'active'
@@ -120,10 +123,10 @@ function Tailored({ flow, earlier }: { flow: TailorFlow; earlier: Application })
     <>
       {failure && <Warning {...failure} />}
       <Footnote>
-        You tailored this resume to this posting on {formatDay(earlier.createdAt)}. Opening it is free.
+        You tailored for this posting on {formatDay(earlier.createdAt)}. Opening it is free.
       </Footnote>
       <Button kind="primary" label="Open that application" onPress={() => flow.open(earlier.id)} />
-      {flow.outdated && flow.plan && !obstacleOf(flow) && (
+      {flow.plan && !obstacleOf(flow) && (
         <>
           <Rule />
           <Button label="Tailor again" onPress={flow.tailor} />

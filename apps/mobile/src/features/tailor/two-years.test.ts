@@ -112,8 +112,8 @@ it.each([
       const job = testJob(id, String(roll(12) === 0 ? count - 1 : count));
       const cancel = new AbortController();
       const known = phone.sqlite
-        .prepare("SELECT 1 FROM applications WHERE fingerprint = ? AND status = 'done'")
-        .get(job.application.fingerprint);
+        .prepare("SELECT 1 FROM applications WHERE posting_text = ? AND status = 'done'")
+        .get(job.application.postingText);
       server.reachable = fate !== 'offline';
       server.requests = [];
       server.answer = async (request) => {
@@ -127,7 +127,12 @@ it.each([
       await (fate === 'killed' ? phone.dyingAfter(roll(MOST_STEPS), attempt) : attempt(phone.account));
       server.reachable = true;
 
-      const status = phone.sqlite.prepare('SELECT status FROM applications WHERE id = ?').pluck().get(id);
+      const status = known
+        ? undefined
+        : phone.sqlite
+            .prepare('SELECT status FROM applications WHERE posting_text = ?')
+            .pluck()
+            .get(job.application.postingText);
       const got = status === 'done' && fate !== 'nothing reworded';
       if (got) received.set(period, before + 1);
       seen.add(known ? 'reopened' : before === ALLOWANCE ? 'used up' : `${fate}: ${status}`);

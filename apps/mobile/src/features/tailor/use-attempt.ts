@@ -1,27 +1,22 @@
-import type { ModelStatus } from '@honest-resume/core/contract';
-import type { Target } from '@honest-resume/core/posting';
-import type { Resume } from '@honest-resume/core/resume';
 import { useQuery } from '@tanstack/react-query';
-import { useMemo } from 'react';
-import { findAttempt, type Application } from '@/storage/applications';
-import { useStorage } from '@/storage/storage-context';
-import { fingerprintOf } from './fingerprint';
+import { useAccount } from '../plan/use-account';
+import { paidUntil } from './charging';
+import { findKnownPosting, postingIdOf } from './known-posting';
 
-/** What came of tailoring this same resume to this same posting before. */
-export function useAttempt(resume: Resume, postingText: string) {
-  const { db } = useStorage();
-  const fingerprint = useMemo(() => fingerprintOf(resume, postingText), [resume, postingText]);
+/** What came of this posting before, and until when it is paid for. */
+export function useAttempt(postingText: string, { title, company }: { title: string; company: string }) {
+  const account = useAccount();
   const { data, refetch } = useQuery({
-    queryKey: ['attempt', fingerprint],
-    queryFn: async () => (await findAttempt(db, fingerprint)) ?? null,
+    queryKey: ['attempt', postingText, title, company],
+    async queryFn() {
+      const attempt = await findKnownPosting(account.db, { postingText, title, company });
+      return {
+        attempt,
+        paidUntil: await paidUntil(account, attempt?.id ?? postingIdOf(postingText), Date.now()),
+      };
+    },
+    enabled: !!postingText,
     gcTime: 0,
   });
-  return { attempt: data ?? undefined, refreshAttempt: refetch };
+  return { known: data, refreshAttempt: refetch };
 }
-
-const aimOf = ({ title, terms }: Target) => [title, ...terms.map(({ id }) => id)].join('\n');
-
-/** A second request could give something new: the title or terms have changed, or a model has arrived. */
-export const isOutdated = (earlier: Application, target: Target, model: ModelStatus | undefined): boolean =>
-  aimOf(earlier.snapshot.target) !== aimOf(target) ||
-  (!!earlier.tailoring?.withoutModel && model?.state === 'ready');

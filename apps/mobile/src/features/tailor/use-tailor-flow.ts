@@ -5,7 +5,7 @@ import type { SavedResume } from '@/storage/resumes';
 import { showToast } from '@/ui/toast';
 import { usePlan } from '../plan/use-plan';
 import { readDraft } from './posting-draft';
-import { isOutdated, useAttempt } from './use-attempt';
+import { useAttempt } from './use-attempt';
 import { useConnection } from './use-connection';
 import { useConsent } from './use-consent';
 import { usePostingDraft } from './use-posting-draft';
@@ -28,8 +28,8 @@ export function useTailorFlow(saved: SavedResume, retriedId: string | undefined)
   const settled = useSettledDraft(draft);
   const reading = useMemo(() => readDraft(engine, settled), [engine, settled]);
   const currentTarget = () => (draft === settled ? reading : readDraft(engine, draft)).target;
-  const { attempt: settledAttempt, refreshAttempt } = useAttempt(saved.content, settled.text);
-  const attempt = draft.text === settled.text ? settledAttempt : undefined;
+  const { known, refreshAttempt } = useAttempt(settled.text, reading);
+  const { attempt, paidUntil } = (draft.text === settled.text && known) || {};
 
   function open(applicationId: string) {
     router.replace(`/application/${applicationId}`);
@@ -56,8 +56,7 @@ export function useTailorFlow(saved: SavedResume, retriedId: string | undefined)
     offline,
     model,
     attempt,
-    /** Tailoring again could give something new. */
-    outdated: !!attempt && !!reading.target && isOutdated(attempt, reading.target, model),
+    paidUntil,
     request,
     /** Of the last request, for as long as its posting is the one in the field. */
     outcome: request.input?.postingText === draft.text ? request.result : undefined,

@@ -1,10 +1,10 @@
 import type { Target } from '@honest-resume/core/posting';
 import { useEngine, type Engine } from '@/on-demand';
-import { newId } from '@/platform/new-id';
 import type { SavedResume } from '@/storage/resumes';
+import { useStorage } from '@/storage/storage-context';
 import { useJob } from '@/ui/use-job';
 import { useAccount } from '../plan/use-account';
-import { fingerprintOf } from './fingerprint';
+import { postingIdOf } from './known-posting';
 import { runTailoring, type Outcome, type TailoringJob } from './run-tailoring';
 import { snapshotOf } from './snapshot';
 
@@ -19,10 +19,9 @@ function jobFor(engine: Engine, { saved, postingText, target, again }: Tailoring
   const plan = engine.planTailoring({ ...snapshot, hiddenWords: saved.hiddenWords });
   return {
     application: {
-      id: newId(),
+      id: postingIdOf(postingText),
       resumeId: saved.id,
       createdAt: Date.now(),
-      fingerprint: fingerprintOf(snapshot.resume, postingText),
       scoreBefore: engine.scoreTotal(snapshot),
       postingText,
       snapshot,
@@ -40,10 +39,12 @@ function jobFor(engine: Engine, { saved, postingText, target, again }: Tailoring
 export function useTailoring(onOutcome: (outcome: Outcome) => unknown) {
   const engine = useEngine();
   const account = useAccount();
+  const { store } = useStorage();
   return useJob({
     // Each request sees the count that the last one left.
     queue: 'tailoring',
-    work: (input: TailoringInput, signal) => runTailoring(account, jobFor(engine, input), signal),
+    work: (input: TailoringInput, signal) =>
+      store.rewrite(() => runTailoring(account, jobFor(engine, input), signal)),
     onResult: onOutcome,
   });
 }

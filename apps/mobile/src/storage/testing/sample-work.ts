@@ -1,10 +1,12 @@
 import { UNCHECKED_LAYOUT } from '@honest-resume/core/resume';
 import { buildResume } from '@honest-resume/core/testing';
+import { DEFAULT_DESIGN } from '@honest-resume/documents/designs';
 import { completeApplication, startApplication } from '../applications';
 import type { Database } from '../database';
 import { createResume } from '../resumes';
 import { drafts } from '../schema';
 import { writeSetting } from '../settings';
+import { keepExport } from '../versions';
 
 export const SAVED_AT = Date.UTC(2027, 0, 5);
 export const ORIGINAL_TEXT = 'Łucja Đặng 简历\n• Cared for 12 patients a shift';
@@ -36,25 +38,36 @@ export const addResume = (db: Database, id: string, bytes: Uint8Array = ORIGINAL
 export async function addApplication(db: Database, id: string, resumeId: string, used: number) {
   const target = { source: 'posting' as const, title: 'Charge Nurse', company: 'Fernhill Clinic', terms: [] };
   const snapshot = { resume: CONTENT, layout: UNCHECKED_LAYOUT, target, today: '2027-01' };
-  await startApplication(db, {
+  const application = {
     id,
     resumeId,
     snapshot,
     scoreBefore: 61,
     createdAt: SAVED_AT,
-    fingerprint: id,
     postingText: `Posting ${id}`,
-  });
-  await completeApplication(db, id, {
+  };
+  await startApplication(db, application);
+  await completeApplication(db, application, {
     tailoring: { changes: [], withheld: [], needsNumberIds: [], missingSkills: ['Triage'] },
-    charge: { store: 'local', ...PERIOD, used },
+    charged: true,
+    charge: { store: 'local', ...PERIOD, used, chargedAt: SAVED_AT },
   });
 }
+
+export const addExport = (db: Database, ownerId: string, resume = CONTENT) =>
+  keepExport(db, {
+    ownerId,
+    createdAt: SAVED_AT,
+    file: { name: 'Resume.pdf', format: 'pdf', design: DEFAULT_DESIGN, paper: 'a4' },
+    resume,
+    bytes: ORIGINAL_BYTES,
+  });
 
 /** A row in every table: resume `a`, with its original, a draft and application `a1`. */
 export async function addSampleWork(db: Database) {
   await addResume(db, 'a');
   await addApplication(db, 'a1', 'a', 1);
-  await db.insert(drafts).values({ key: 'posting:a', resumeId: 'a', value: 'Half a posting' });
+  await db.insert(drafts).values({ key: 'posting:a', ownerId: 'a', value: 'Half a posting' });
+  await addExport(db, 'a1');
   await writeSetting(db, 'installId', 'id-of-this-install');
 }

@@ -1,4 +1,4 @@
-// Run `npm run fixtures` after adding a migration. The files of released versions are never written again.
+// Run `npm run fixtures` when releasing a new migration. The files of released versions are never written again.
 import { writeFileSync } from 'node:fs';
 import { writeBackup } from '../backup';
 import { MIGRATIONS } from '../migrations';

@@ -8,7 +8,6 @@ export const testJob = (id: string, posting = id): TailoringJob => ({
     id,
     resumeId: 'a',
     createdAt: Date.now(),
-    fingerprint: posting,
     postingText: posting,
     scoreBefore: 50,
     snapshot: {

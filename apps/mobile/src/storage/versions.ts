@@ -1,0 +1,54 @@
+import type { Resume } from '@honest-resume/core/resume';
+import { desc, eq } from 'drizzle-orm';
+import type { Database } from './database';
+import { REVIEW_COLUMNS, versions, type ExportedFile, type KeptReview } from './schema';
+
+export type Version = Awaited<ReturnType<typeof listVersions>>[number];
+
+export const isSame = (a: unknown, b: unknown): boolean => JSON.stringify(a) === JSON.stringify(b);
+
+export const reviewOf = (application: KeptReview): KeptReview =>
+  Object.fromEntries(REVIEW_COLUMNS.map((column) => [column, application[column]])) as KeptReview;
+
+/** Newest first, without their bytes. */
+export async function listVersions(db: Database, ownerId: string) {
+  const { id, createdAt, file, resume, review } = versions;
+  return db
+    .select({ id, createdAt, file, resume, review })
+    .from(versions)
+    .where(eq(versions.ownerId, ownerId))
+    .orderBy(desc(createdAt));
+}
+
+export async function readExportedBytes(db: Database, id: string): Promise<Uint8Array | undefined> {
+  const row = await db.select({ bytes: versions.bytes }).from(versions).where(eq(versions.id, id)).get();
+  return row?.bytes ?? undefined;
+}
+
+export interface Export {
+  ownerId: string;
+  createdAt: number;
+  file: ExportedFile;
+  resume: Resume;
+  bytes: Uint8Array;
+  review?: KeptReview;
+}
+
+/** The same file exported again is kept once. */
+export async function keepExport(db: Database, exported: Export): Promise<void> {
+  const kept = await listVersions(db, exported.ownerId);
+  if (kept.some(({ file, resume }) => isSame(file, exported.file) && isSame(resume, exported.resume))) return;
+  await db.insert(versions).values({ ...exported, review: exported.review && reviewOf(exported.review) });
+}
+
+const holdsWork = ({ decisions, answered, savedAt }: KeptReview) =>
+  Object.keys(decisions).length > 0 || answered !== null || savedAt !== null;
+
+/** For the batch that replaces a review: the statements that keep it, unless it is untouched or kept already. */
+export async function keepingReview(db: Database, application: KeptReview & { id: string }, now: number) {
+  const review = reviewOf(application);
+  if (!holdsWork(review)) return [];
+  const kept = await listVersions(db, application.id);
+  if (kept.some((version) => isSame(version.review, review))) return [];
+  return [db.insert(versions).values({ ownerId: application.id, createdAt: review.savedAt ?? now, review })];
+}
