@@ -1,5 +1,7 @@
 import type { Pages } from '../pages';
 import { writesDayFirst } from '../resume';
+import type { Row } from './layout/rows';
+import { leadingsOf } from './sections/wrapping';
 
 /** What holds for the whole document. */
 export interface Conventions {
@@ -7,6 +9,8 @@ export interface Conventions {
   dayFirst?: boolean;
   /** Whether it hyphenates words at the ends of lines. */
   breaksWords: boolean;
+  /** The distance between wrapped lines, by size of type, where some have plainly wrapped. */
+  leadings?: Map<number, number>;
 }
 
 /** What can only be the rest of a word. */
@@ -16,7 +20,11 @@ const WORD_ENDING =
 const breaksAWord = (line: string, index: number, lines: string[]): boolean =>
   line.endsWith('-') && /[a-z]-$/.test(line) && WORD_ENDING.test(lines[index + 1] ?? '');
 
-export const conventionsOf = (lines: string[], pages: Pages): Conventions => ({
-  dayFirst: writesDayFirst(lines.join('\n')),
-  breaksWords: pages.some(({ hyphenates }) => hyphenates) || lines.some(breaksAWord),
-});
+export function conventionsOf(rows: Row[], pages: Pages): Conventions {
+  const lines = rows.map(({ text }) => text);
+  return {
+    dayFirst: writesDayFirst(lines.join('\n')),
+    breaksWords: pages.some(({ hyphenates }) => hyphenates) || lines.some(breaksAWord),
+    leadings: leadingsOf(rows),
+  };
+}

@@ -7,8 +7,9 @@ import { readPreamble } from './contact/preamble';
 import { conventionsOf } from './conventions';
 import { readFlows } from './layout/flows';
 import type { Row } from './layout/rows';
+import { languageOfResume } from './language';
+import { looksLikeResume } from './marks/looks-like-resume';
 import { findMarks } from './marks/find-marks';
-import { asOneParse } from './once-per-parse';
 import type { ParsedResume } from './parsed-resume';
 import { Recorder } from './recorder';
 import { inferSections } from './sections/infer-sections';
@@ -38,11 +39,12 @@ function unheadedSection(kind: 'summary' | 'other', paragraphs: Paragraph[], rec
   return { ...section, lines };
 }
 
-function parse(pages: Pages): ParsedResume {
+/** Reads positioned text as a resume: runs → rows → columns → sections → entries → fields. */
+export function parsePages(pages: Pages): ParsedResume {
   const recorder = new Recorder();
   const reading = readFlows(pages);
   const readingOrder = flatMap(reading.flows, (rows) => rows.map(asRead));
-  const conventions = conventionsOf(readingOrder, pages);
+  const conventions = conventionsOf(flatMap(reading.flows, (rows) => rows), pages);
 
   const { name, flows } = takeName(reading.flows);
   const split = inferSections(flatMap(flows, splitSections));
@@ -61,8 +63,10 @@ function parse(pages: Pages): ParsedResume {
     ...headed.map((part) => readSection(part, conventions, recorder)),
     leftOver,
   ];
+  const language = languageOfResume(sections, readingOrder);
   const parsed = {
     resume: {
+      ...(language !== 'en' && { language }),
       contact: { fullName: name?.text ?? '', ...details },
       headline: [headline?.text, name?.credentials].filter(Boolean).join(', '),
       sections: sections.filter(hasContent),
@@ -72,8 +76,6 @@ function parse(pages: Pages): ParsedResume {
     unplacedIds: leftOver.lines.map(({ id }) => id),
     readingOrder,
   };
-  return { ...parsed, marks: findMarks(parsed) };
+  return { ...parsed, marks: findMarks(parsed), isResume: looksLikeResume(parsed) };
 }
 
-/** Reads positioned text as a resume: runs → rows → columns → sections → entries → fields. */
-export const parsePages = (pages: Pages): ParsedResume => asOneParse(() => parse(pages));

@@ -29,6 +29,7 @@ export function parseDocument(document: Exclude<SourceDocument, { kind: 'image' 
       resume: document.resume,
       layout: UNCHECKED_LAYOUT,
       sources: {},
+      isResume: true,
       marks: [],
       unplacedIds: [],
       readingOrder: document.text.split(/\r?\n/),

@@ -9,6 +9,8 @@ const LINE_HEIGHT = 12;
 const LINE_BREAK = /\r\n?|[\f\v\u0085\u2028\u2029]/g;
 /** Copying from a PDF often leaves a bullet mark alone on the line before its words. */
 const STRANDED_MARK = /^[ \t]*([•●▪◦\uf0b7])[ \t]*\n(?=[^\s•●▪◦\uf0b7])/gm;
+/** Copying a profile page brings along what its pictures show. */
+const LOGO = /^(.{2,80}) logo\n(?=(?:.*\n){0,3}\1)/gm;
 const TAB_AFTER_MARK = /^( *[^\s\p{Lu}\d])\t+/u;
 const ODD_SPACE = /[\u00a0\u2000-\u200a\u202f]/g;
 /** Three spaces or more are a gap. */
@@ -51,7 +53,7 @@ function runsOfLine(line: string, row: number): TextRun[] {
 
 /** Sets text as a typewriter would, so that indents, blank lines and tabs become geometry. */
 export function pagesFromText(source: string): Pages {
-  const lines = source.replace(LINE_BREAK, '\n').replace(STRANDED_MARK, '$1 ').split('\n');
+  const lines = source.replace(LINE_BREAK, '\n').replace(STRANDED_MARK, '$1 ').replace(LOGO, '').split('\n');
   const runs = lines.flatMap(runsOfLine);
   const width = runs.reduce((most, run) => Math.max(most, run.x + run.width), 0);
   return [{ origin: 'text', width, height: lines.length * LINE_HEIGHT, runs }];

@@ -1,5 +1,5 @@
 // An entry's two dates, with what the user wrote around them.
-import { dateOf, dateWords, mentionsIn } from './date-mentions';
+import { dateOf, mentionsIn } from './date-mentions';
 import { formatDate, parseDate, writesDayFirst } from './dates';
 import { wordsIn, type Language } from './languages';
 import type { Entry, ResumeDate } from './resume';
@@ -28,9 +28,6 @@ export function readWrittenDate(text: string, dayFirst = writesDayFirst(text)): 
   const isRemark = around.trim() === '' || (/\p{L}/u.test(around) && !/\d|[-–—]/.test(around));
   return isRemark ? { date: dateOf(mention.year, mention.month), written } : undefined;
 }
-
-/** The source of a pattern for the words that go with a date: "expected", "class of". */
-export const DATE_REMARK_PATTERN = dateWords('remarks');
 
 /** Sets one date, and drops what was written around the one that it replaces. */
 export function withDate<Dated extends EntryDates>(

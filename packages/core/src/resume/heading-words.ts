@@ -6,7 +6,7 @@ export const INFORMAL: { kind: SectionKind; pattern: RegExp }[] = [
   {
     kind: 'experience',
     pattern:
-      /\b(?:worked|ve (?:been|done)|have (?:been|done)|journey|experiences?|employment|work history|career (?:so far|path))\b/,
+      /\b(?:worked|i?ve (?:been|done|had)|jobs|have (?:been|done)|journey|experiences?|employment|work history|career (?:so far|path))\b/,
   },
   { kind: 'education', pattern: /\b(?:studied|learned|education)\b/ },
   { kind: 'skills', pattern: /\b(?:skills?|tool(?:box|kit)|good at|what i (?:know|bring))\b/ },

@@ -1,6 +1,6 @@
 import { lazy } from '../text/memoize';
 import { INFORMAL, RANK, WEAK_NOUNS } from './heading-words';
-import { LANGUAGES, withoutAccents } from './languages';
+import { LANGUAGES, withoutAccents, type Language } from './languages';
 import type { SectionKind } from './section-kinds';
 
 const LONGEST_STANDARD = 70;
@@ -101,3 +101,16 @@ export function informalKindOf(heading: string): SectionKind | undefined {
 
 export const sectionKindOf = (heading: string): SectionKind | undefined =>
   standardKindOf(heading) ?? informalKindOf(heading);
+
+/** The languages that know every word of a heading. */
+export function languagesOfHeading(heading: string): Language[] {
+  const plain = withoutAccents(heading);
+  const words = plain.toLowerCase().match(/\p{L}+/gu) ?? [];
+  return Object.entries(LANGUAGES).flatMap(([language, { headings }]) => {
+    const known = ` ${Object.values(headings.nouns).join(' ')} ${headings.qualifiers} `;
+    const isKnown = (word: string) => known.includes(` ${word} `) || known.includes(` ${singular(word)} `);
+    // "Expérience" is English but for its accent.
+    const fits = words.length > 0 && words.every(isKnown) && (language !== 'en' || heading === plain);
+    return fits ? (language as Language) : [];
+  });
+}

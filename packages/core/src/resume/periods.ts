@@ -13,6 +13,9 @@ export interface Period {
   isRange: boolean;
   /** A year and nothing else, which may as well be a count or a version. */
   bareYear: boolean;
+  /** Set where a date says more than its month and year: "Summer 2021", "Expected May 2028". */
+  startWritten?: string;
+  endWritten?: string;
 }
 
 const RANGE_MARK = new RegExp(
@@ -23,6 +26,12 @@ const RANGE_MARK = new RegExp(
 const SHORT_END = /^(?:\s?[-–—]\s?|\/)['’]?(\d\d)(?![\d%])/;
 /** By convention, "2019 –" has not ended. */
 const OPEN_END = /^\s+onwards?\b|^\s*[-–—](?=\s*(?:$|[|)]))/i;
+const REMARK = `${dateWords('remarks')}(?: (?:date|in|on))?`;
+const REMARK_BEFORE = new RegExp(String.raw`(?<![a-zà-ÿ])${REMARK}:? $`, 'i');
+const REMARK_BETWEEN = new RegExp(String.raw`^${REMARK}:? $`, 'i');
+const REMARK_AFTER = new RegExp(String.raw`^ ?\(${REMARK}\)|^,? ${REMARK}$`, 'i');
+/** What parts the years of "2021, 2022 and 2023". */
+const LIST_MARK = /^(?:, ?|,? (?:and|&) )$/;
 const END_OF_FIELD = /^\s*(?:$|[|)])/;
 const sideWord = (side: 'from' | 'until') => anyOf(inAnyLanguage(({ dates }) => dates.printed[side]));
 const ONE_SIDED = new RegExp(`(?<=^|[|(] ?)(?:(${sideWord('from')})|${sideWord('until')}) $`);
@@ -73,7 +82,8 @@ function periodAround(text: string, { start, end, month, bareYear }: DateMention
 function periodFrom(text: string, from: DateMention, next: DateMention | undefined): Period | undefined {
   const after = text.slice(from.end, from.end + REACH.after);
   const mark = RANGE_MARK.exec(after)?.[0] ?? '';
-  if (mark && next?.year && next.start === from.end + mark.length) {
+  const between = next ? text.slice(from.end + mark.length, next.start) : '';
+  if (mark && next?.year && (!between || REMARK_BETWEEN.test(between))) {
     // "Nov – Feb 2023" began the year before.
     const year = from.year ?? next.year - Number((from.month ?? 0) > (next.month ?? 12));
     return rangeOf(from.start, next.end, dateOf(year, from.month), dateOf(next.year, next.month));
@@ -82,6 +92,30 @@ function periodFrom(text: string, from: DateMention, next: DateMention | undefin
   const present = presentLength(after, mark);
   if (present) return rangeOf(from.start, from.end + present, dateOf(from.year, from.month), 'present');
   return from.brief ? undefined : periodAround(text, from, from.year);
+}
+
+/** Years that follow one another in a list make a range: "Summers 2021, 2022 and 2023". */
+function listedYears(text: string, mentions: DateMention[], at: number): Period | undefined {
+  const first = mentions[at] as DateMention;
+  let last = first;
+  for (let next = mentions[++at]; next?.bareYear && !first.month; next = mentions[++at]) {
+    if (next.year !== (last.year ?? 0) + 1 || !LIST_MARK.test(text.slice(last.end, next.start))) break;
+    last = next;
+  }
+  return last === first ? undefined : rangeOf(first.start, last.end, String(first.year), String(last.year));
+}
+
+/** Takes in the words that go with a period's last date, and keeps as written the dates that need it. */
+function withWording(text: string, period: Period, first: DateMention, last: DateMention): Period {
+  const season = first.seasonal && period.startDate ? text.slice(first.start, first.end) : undefined;
+  if (first === last && period.isRange) return season ? { ...period, startWritten: season } : period;
+  const before = REMARK_BEFORE.exec(text.slice(Math.max(0, last.start - REACH.after), last.start))?.[0] ?? '';
+  const after = REMARK_AFTER.exec(text.slice(last.end, last.end + REACH.after))?.[0] ?? '';
+  const [from, end] = [last.start - before.length, last.end + after.length];
+  const endWritten = (before || after || last.seasonal) && period.endDate ? text.slice(from, end) : undefined;
+  if (!season && !endWritten) return period;
+  const startWritten = first === last ? endWritten : season;
+  return { ...period, start: Math.min(period.start, from), end, bareYear: false, startWritten, endWritten };
 }
 
 /** A quick test that most text without a date fails. */
@@ -95,10 +129,13 @@ export function findPeriods(text: string, dayFirst?: boolean): Period[] {
   const periods: Period[] = [];
   let readUpTo = 0;
   mentions.forEach((mention, i) => {
-    const period = mention.start >= readUpTo && periodFrom(text, mention, mentions[i + 1]);
+    const period = mention.start >= readUpTo && (listedYears(text, mentions, i) ?? periodFrom(text, mention, mentions[i + 1]));
     if (!period) return;
-    periods.push(period);
-    readUpTo = period.end;
+    let last = i;
+    while ((mentions[last + 1]?.start ?? Infinity) < period.end) last++;
+    const worded = withWording(text, period, mention, mentions[last] as DateMention);
+    periods.push(worded);
+    readUpTo = worded.end;
   });
   return periods;
 }

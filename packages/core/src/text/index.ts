@@ -33,3 +33,5 @@ export type {
   WordSpan,
 } from './reading/reading';
 export { inflect, verbOf, type Verb, type VerbForm } from './verb-forms';
+export { repairMisdecoded } from './garble';
+export { languageOf } from './language';

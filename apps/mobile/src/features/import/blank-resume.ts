@@ -9,6 +9,7 @@ export const BLANK_RESUME: ParsedResume = {
   },
   layout: UNCHECKED_LAYOUT,
   sources: {},
+  isResume: true,
   marks: [],
   unplacedIds: [],
   readingOrder: [],

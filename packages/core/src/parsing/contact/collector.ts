@@ -1,4 +1,4 @@
-import type { Contact } from '../../resume';
+import { anyOf, inAnyLanguage, type Contact } from '../../resume';
 import type { Cell } from '../layout/cells';
 import type { Recorder } from '../recorder';
 import { hasWords } from '../words/letters';
@@ -8,17 +8,14 @@ import { findEmail, findLink, findPhone } from '../words/reach';
 
 export type Details = Omit<Contact, 'fullName'>;
 
-const LABELS = [
-  'e-?mail(?: address| id)?|mail',
-  '(?:tele|cell |mobile |home )?phone(?: number| no)?|tel|ph|mob(?:ile)?(?: no)?|cell|home|work|contact(?: no)?',
-  'web(?:site)?|linkedin|github|twitter|portfolio|blog',
-  'address|location',
-];
+const LABELS = anyOf(inAnyLanguage(({ labels }) => labels.contact));
 /** "Email:", "(mobile)", "T:". */
 const LABEL = new RegExp(
-  String.raw`(?<![a-zà-ÿ\d@./])\(?(?:(?:${LABELS.join('|')})(?: ?[:.]|\)|$|(?= ))|[emptw]:)`,
+  String.raw`(?<![a-zà-ÿ\d@./])\(?(?:${LABELS}(?: ?[:.]|\)|$|(?= ))|[emptw]:)`,
   'gi',
 );
+/** A number under some other label is a passport's or a birthday. */
+const OTHER_NUMBER = /^[\p{L} .]{3,25}: ?\d[\d ./-]+$/u;
 const LOOSE_PUNCTUATION = /^[\s,;:/()–—-]+|[\s,;:/(–—-]+$/g;
 
 const bare = (link: string): string => link.replace(/^https?:\/\/(?:www\.)?|^www\.|\/$/g, '');
@@ -44,7 +41,7 @@ export class Collector {
   /** Takes the details out of one part of a line, and returns what is left. */
   take(part: string, cell: Cell): string {
     let rest = this.takeLinks(this.takeField('email', part, cell));
-    if (!/\bfax\b/i.test(rest)) rest = this.takeField('phone', rest, cell);
+    if (!/\bfax\b/i.test(rest) && !OTHER_NUMBER.test(rest.replace(LABEL, ''))) rest = this.takeField('phone', rest, cell);
     if (!rest || this.takeHiddenLink(rest)) return '';
     const unlabeled = rest.replace(LABEL, '').replace(LOOSE_PUNCTUATION, '');
     if (!hasWords(unlabeled) || this.takePlace(unlabeled, rest, cell)) return '';

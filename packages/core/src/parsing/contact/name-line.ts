@@ -1,4 +1,5 @@
 // The ways in which a person's name shares its line with other things.
+import { anyOf, inAnyLanguage } from '../../resume';
 import type { Cell } from '../layout/cells';
 import { isHeadingText } from '../words/headings';
 import { namesWork } from '../words/names';
@@ -17,8 +18,11 @@ export interface NameLine {
 
 export const LONGEST_NAME = 50;
 
-const LEAD_IN =
-  /^(?:(?:full )?name ?:|(?:r[ée]sum[ée]|cv|curriculum vitae)(?: of| for| ?[:–—-])|(?:hi|hello),? I['’]?m) */i;
+const LEAD_IN = new RegExp(
+  String.raw`^(?:${anyOf(inAnyLanguage(({ labels }) => labels.name))} ?:|` +
+    String.raw`(?:r[ée]sum[ée]|cv|curr[ií]cul(?:o|um)(?: v[ií]tae)?|lebenslauf)(?: of| for| de| von| ?[:–—-])|(?:hi|hello),? I['’]?m) *`,
+  'i',
+);
 /** A separator, a bracket, an address, a number, or a comma other than that of "Jr." */
 const NAME_END = /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d)|, (?![JS]r\b|I{2,3}\b)/;
 /** Between the first name and the last: Charles "Chuck" Ames, Mary (Long) Price. */

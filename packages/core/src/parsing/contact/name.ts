@@ -39,7 +39,7 @@ const scoreSetting = ({ size, text }: Cell, index: number, { bodySize }: Clues):
   when(announcesName(text), 4);
 
 function scoreWords({ plain, line }: NameLine, { mailbox }: Clues): number {
-  const words = wordsOf(/^[ -~]*$/.test(plain) ? plain : plain.normalize('NFD').replace(/\p{M}/gu, ''));
+  const words = wordsOf(plain);
   const inMailbox = countOf(words, ({ key }) => key.length > 2 && mailbox.includes(key));
   const namesOtherThing =
     words.some((word) => marksWork(word) && !TRADE_SURNAMES.has(word.key)) || DOCUMENT_WORD.test(plain);
@@ -63,10 +63,12 @@ function joinSplitName(rows: Row[], { bodySize }: Clues): Row[] {
   const second = beside?.size === top?.size ? beside : rows[at + 1]?.cells[0];
   if (!top || !second || second.size < Math.max(large, 0.8 * top.size)) return rows;
   const surname = upToNameEnd(second.text);
+  const whole = `${top.text} ${surname}`;
   const isSurname =
-    !surname.includes(' ') &&
     !isHeadingText(second.text) &&
-    (second.size === top.size || !namesWork(surname));
+    (surname.includes(' ')
+      ? second.size === top.size && wordsOf(whole).length < 5 && !namesWork(surname) && !DOCUMENT_WORD.test(whole)
+      : second.size === top.size || !namesWork(surname));
   if (!isSurname || wordsOf(top.text).length > 2) return rows;
   return replaceCells(rows, new Map<Cell, string>().set(top, `${top.text} ${second.text}`).set(second, ''));
 }

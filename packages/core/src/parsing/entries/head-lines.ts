@@ -16,7 +16,7 @@ import {
 import { isLink } from '../words/reach';
 import { opensWithVerb } from '../words/verbs';
 import { headPeriodsOf, isAside, readJobSentence } from './head-text';
-import { FIELD_LABEL } from './labels';
+import { FIELD_LABEL, LIST_LABEL } from './labels';
 import type { Reader } from './reader';
 
 /** A paragraph, with how much it looks like part of an entry's head rather than of its description. */
@@ -89,6 +89,7 @@ function scoreNames(text: string, capitalized: number, reader: Reader): number {
 function scoreWords({ text, period }: JudgedLine, reader: Reader, { isCaseless }: Habits): number {
   if (FIELD_LABEL.test(text) || (period && readJobSentence(text))) return 5;
   if (isLink(text) || isAside(text)) return HEAD_SCORE;
+  if (LIST_LABEL.test(text)) return PLAINLY_DESCRIPTION;
   const bare = /[(:]|www\./.test(text) ? text.replace(REMARK, '') : text;
   const words = countOf(wordsOf(bare), ({ isNumber }) => !isNumber);
   const capitalized = isCaseless && words <= FEW_WORDS ? 1 : capitalizedShare(bare);

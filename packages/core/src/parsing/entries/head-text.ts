@@ -1,8 +1,9 @@
 // What an entry's head holds besides its names.
 import { rangeOf, type Period } from '../../resume';
 import { periodsOf } from '../words/dates';
+import { isPostDetail } from './labels';
 
-const WORKED = String.raw`(?:I )?(?:am |was |have been )?(?:(?:currently|presently) )?(?:work(?:ed|ing)?|employed|serv(?:ed|ing))`;
+const WORKED = String.raw`(?:I )?(?:am |was |have been |started |began )?(?:(?:currently|presently) )?(?:work(?:ed|ing)?|employed|serv(?:ed|ing))`;
 const AS_TITLE = String.raw`as (?:an? )?(.{3,60}?)`;
 const AT_ORGANIZATION = String.raw`(?:at|in|with|for) (.{2,80}?)`;
 const DATES_OR_END = String.raw`(?:,? (?:from|since|during|between)\b|[ ,(]*\||\.?$)`;
@@ -16,7 +17,7 @@ const DURATION =
   /\(?(?:less than a year|\d{1,2}\+? (?:years?|yrs?)\.?(?:,? (?:and )?\d{1,2} (?:months?|mos?)\.?)?|\d{1,2} (?:months?|mos?)\.?)\)?(?= ?(?:$|[|·•]))/gi;
 /** The terms of a post, or how near a degree is. */
 const CONTRACT =
-  /^\(?(?:\d\d? (?:hours|hrs)(?: per |\/)w\w+|(?:full|part)[- ]?time|contract|temporary|permanent|seasonal|per diem|fixed[- ]term|casual|(?:expected|anticipated|graduat\w+)(?: graduation| date)*)\)?$/i;
+  /^\(?(?:\d\d? (?:hours|hrs)(?: per |\/)w\w+|(?:full|part)[- ]?time|contract|temporary|permanent|seasonal|per diem|fixed[- ]term|casual|this is a federal job|cdi|cdd|vollzeit|teilzeit|(?:expected|anticipated|graduat\w+)(?: graduation| date)*)\)?$/i;
 const GRADE = /^(?:cumulative |overall )?(?:c?gpa|grade)\b|^[\d./]+(?: gpa|%)?$/i;
 /** What is left at a piece's ends once its dates are cut out. */
 const LOOSE_MARKS = ' ,;:/–—-';
@@ -46,7 +47,7 @@ export const isContract = (text: string): boolean => CONTRACT.test(text);
 export const isGrade = (text: string): boolean => GRADE.test(text);
 
 /** A type of contract or a length of service, and nothing more. */
-export const isAside = (text: string): boolean => isContract(text) || !withoutDuration(text).trim();
+export const isAside = (text: string): boolean => isContract(text) || isPostDetail(text) || !withoutDuration(text).trim();
 
 const isTrimmed = (text: string): boolean =>
   /^\w/.test(text) && /\w$/.test(text) && !text.endsWith('rom') && !text.includes(' ,');

@@ -1,18 +1,28 @@
+import { anyOf, inAnyLanguage } from '../../resume';
 import { revised } from '../layout/cells';
 import { rowOf, type Row } from '../layout/rows';
 import { hasPlaceholder } from '../words/names';
 
 const LONGEST_LABEL = 40;
-const TITLE = 'job title|title|position(?: held)?|role|designation|occupation(?: or position held)?';
-const ORGANIZATION = 'company(?: name)?|employer|organi[sz]ation|name (?:and address )?of employer';
-const OTHER = 'dates?(?: \\(from ?[-–] ?to\\))?|duration|period|tenure|location';
+const labelsOf = (kind: 'title' | 'organization' | 'when' | 'list') => anyOf(inAnyLanguage(({ labels }) => labels[kind]));
 
 /** "Employer: …". The first group is set for a title and the second for an organization. */
-export const FIELD_LABEL = new RegExp(`^(?:(${TITLE})|(${ORGANIZATION})|${OTHER}) ?: *`, 'i');
+export const FIELD_LABEL = new RegExp(
+  `^(?:(${labelsOf('title')})|(${labelsOf('organization')})|${labelsOf('when')}(?: \\(from ?[-–] ?to\\))?) ?:-? *`,
+  'i',
+);
 
 /** "Key achievements:" introduces the bullets below it and says nothing itself. */
-export const LIST_LABEL =
-  /^(?:(?:key|main|major|selected|notable|job|core|roles? (?:and|&)) )?(?:responsibilities|duties|achievements|accomplishments|highlights|tasks|activities)(?: ?(?:and|&|\/) ?[a-z]+)?(?: included?)? ?:?$/i;
+export const LIST_LABEL = new RegExp(
+  `^(?:(?:key|main|major|selected|notable|job|core|my|principales?|roles? ?(?:and|&|/)) ?)?${labelsOf('list')}` +
+    `(?:(?:, | ?(?:and|&|/) ?)[a-z]+(?: skills)?){0,2}(?: included?| principales)? ?[:-]{0,2}$`,
+  'i',
+);
+
+const POST_DETAIL = /^(?:salary|(?:average )?hours(?: per |\/)week|series|pay plan|supervisor|okay to contact[\w ]*|may contact) ?:/i;
+
+/** What a government form asks about a post. It is kept, but is no account of the work. */
+export const isPostDetail = (text: string): boolean => text.length < 90 && POST_DETAIL.test(text);
 
 export const withoutColon = (label: string): string => label.replace(/ ?:$/, '');
 

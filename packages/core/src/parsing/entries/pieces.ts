@@ -6,7 +6,7 @@ import { SEPARATOR_GLYPHS } from '../layout/marks';
 import type { Paragraph } from '../sections/paragraphs';
 import { hasWords } from '../words/letters';
 import { hasPlaceholder, TEMPLATE_NAME } from '../words/names';
-import { isPlace, splitPlace } from '../words/places';
+import { isPlace, isStreetAddress, splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
 import {
   DASH,
@@ -17,7 +17,7 @@ import {
   trimPiece,
   withoutDuration,
 } from './head-text';
-import { FIELD_LABEL } from './labels';
+import { FIELD_LABEL, isPostDetail } from './labels';
 import { unwrapHead } from './unwrap-head';
 
 type Role = 'title' | 'organization';
@@ -66,7 +66,10 @@ const isWebAddress = (text: string): boolean => isLink(text) && /^(?:http|www)|\
 function addPiece(head: Head, piece: Piece): void {
   const { text } = piece;
   if (!hasWords(text)) return;
-  if (isContract(text) || isGrade(text) || isWebAddress(text)) return void head.asides.push(piece);
+  if (isContract(text) || isGrade(text) || isWebAddress(text) || isPostDetail(text)) return void head.asides.push(piece);
+  if (isStreetAddress(text)) return void head.places.push(piece);
+  const [, post, terms] = (text.endsWith(')') && /^(.+?) ?\(([^()]{20,})\)$/.exec(text)) || [];
+  if (post && terms && isContract(terms)) return [post, terms].forEach((part) => addPiece(head, pieceWith(piece, part)));
 
   const tail = /[-–—./]/.test(text) ? (text.split(BEFORE_PLACE).at(-1) ?? '') : text;
   const opening = text.slice(0, text.length - tail.length);
@@ -84,6 +87,9 @@ function addPiece(head: Head, piece: Piece): void {
 function fieldOf(written: string): Field {
   const text = written.trim();
   const label = text.includes(':') ? FIELD_LABEL.exec(text) : null;
+  const at = /^(?:at|[Cc]hez|bei) (?=\p{Lu})|^@ /u.exec(text)?.[0];
+  if (at) return { text: text.slice(at.length), role: 'organization' };
+  if (/ (?:at|@)$/.test(text)) return { text: text.replace(/ \S+$/, ''), role: 'title' };
   if (!label) return { text, role: text === 'Company Name' ? 'organization' : undefined };
   return {
     text: text.slice(label[0].length),

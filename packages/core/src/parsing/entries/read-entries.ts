@@ -1,5 +1,5 @@
 import { flatMap } from '../../lists';
-import { lostItsMonth, type Entry, type ResumeDate, type Section } from '../../resume';
+import { lostItsMonth, withDate, type Entry, type EntryDates, type ResumeDate, type Section } from '../../resume';
 import type { Cell } from '../layout/cells';
 import { readFlows } from '../layout/flows';
 import { Recorder } from '../recorder';
@@ -11,7 +11,7 @@ import { isLink } from '../words/reach';
 import { assignFields, type Fields } from './fields';
 import { groupEntries, type EntryLines } from './group-entries';
 import { judgeLines } from './head-lines';
-import { LIST_LABEL } from './labels';
+import { isPostDetail, LIST_LABEL } from './labels';
 import { readHead, type Piece } from './pieces';
 import { readerFor, type Reader } from './reader';
 import { splitRunIns } from './run-ins';
@@ -21,15 +21,18 @@ const UPCOMING = /\b(?:incoming|upcoming|starting|starts)\b/i;
 /** A sentence, a grade or the like in a head is a line of the description. Other asides go after the place. */
 function isNote({ text }: Piece, reader: Reader): boolean {
   const isSentence = text.length > 45 || (text.length > 25 && capitalizedShare(text) < 0.5);
-  return (isSentence || (!reader.isWork && /\d|:/.test(text))) && !isLink(text);
+  return (isSentence || (!reader.isWork && /\d|:/.test(text))) && !isLink(text) && !isPostDetail(text);
 }
 
-/** A lone date is both start and end, unless the post is yet to begin. */
-function datesOf({ dates, title }: Fields): Pick<Entry, 'startDate' | 'endDate'> {
-  if (!dates) return { startDate: null, endDate: null };
-  const { startDate, endDate, isRange } = dates.period;
+/** A lone date is both start and end, unless it is a graduation or the post is yet to begin. */
+function datesOf({ dates, title }: Fields, reader: Reader): EntryDates {
+  const none: EntryDates = { startDate: null, endDate: null };
+  if (!dates) return none;
+  const { startDate, endDate, startWritten, endWritten, isRange } = dates.period;
   const isUpcoming = !isRange && (UPCOMING.test(title?.text ?? '') || UPCOMING.test(dates.cell.text));
-  return { startDate, endDate: isUpcoming ? null : endDate };
+  const isGraduation = !isRange && !isUpcoming && reader.kind === 'education';
+  const started = isGraduation ? none : withDate(none, 'startDate', { date: startDate, written: startWritten });
+  return isUpcoming ? started : withDate(started, 'endDate', { date: endDate, written: endWritten });
 }
 
 /** Notes where the names and dates came from. One that is missing points at the whole head, and a job needs them all. */
@@ -55,19 +58,17 @@ function noteFields(
 
 function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, recorder: Recorder): Entry {
   const { title, organization, places, asides } = fields;
-  const isLinkLine = ({ mark, text }: Paragraph) => mark !== 'bullet' && isLink(text);
-  const links = body.filter(isLinkLine).map((cell) => ({ text: cell.text, cell }));
+  const isAsideLine = ({ mark, text }: Paragraph) => mark !== 'bullet' && (isLink(text) || isPostDetail(text));
+  const links = body.filter(isAsideLine).map((cell) => ({ text: cell.text, cell }));
   const extras = [...asides.filter((aside) => !isNote(aside, reader)), ...links];
   const place = places.map(({ text }) => text).join(', ');
-  const { startDate, endDate } = datesOf(fields);
   const id = recorder.id('entry');
   const entry: Entry = {
     id,
     title: title?.text ?? '',
     organization: organization?.text ?? '',
     location: extras.reduce((location, { text }) => (location ? `${location} · ${text}` : text), place),
-    startDate,
-    endDate,
+    ...datesOf(fields, reader),
     bullets: [],
   };
   noteFields(entry, fields, { cells: head, sure: !reader.isWork }, recorder);
@@ -75,7 +76,7 @@ function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, rec
   if (whereabouts) recorder.note(`${id}.location`, [whereabouts.cell], { sure: extras.length === 0 });
 
   const notes = asides.filter((aside) => isNote(aside, reader));
-  const described = body.filter((line) => !LIST_LABEL.test(line.text) && !isLinkLine(line));
+  const described = body.filter((line) => !LIST_LABEL.test(line.text) && !isAsideLine(line));
   entry.bullets = notes
     .map(({ text, cell }) => recorder.line(text, [cell], { prose: true }))
     .concat(linesFrom(described, head[0]?.x ?? 0, recorder));

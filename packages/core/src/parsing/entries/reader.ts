@@ -1,4 +1,4 @@
-import type { SectionKind } from '../../resume';
+import { SECTIONS, type SectionKind } from '../../resume';
 import type { Conventions } from '../conventions';
 import { degreeEvidence, organizationEvidence, schoolEvidence, titleEvidence } from '../words/names';
 
@@ -17,7 +17,7 @@ export function readerFor(kind: SectionKind, conventions: Conventions): Reader {
   return {
     kind,
     conventions,
-    isWork: kind === 'experience' || kind === 'volunteering',
+    isWork: SECTIONS[kind].isPost,
     title: isStudy ? degreeEvidence : titleEvidence,
     organization: isStudy ? schoolEvidence : organizationEvidence,
   };

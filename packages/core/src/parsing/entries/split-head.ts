@@ -3,13 +3,13 @@ import { when } from '../evidence';
 import { lookAlike } from '../layout/cells';
 import { periodsOf } from '../words/dates';
 import { CERTAIN, hasPlaceholder, TEMPLATE_NAME } from '../words/names';
-import { isPlace } from '../words/places';
+import { isPlace, isStreetAddress } from '../words/places';
 import { isLink } from '../words/reach';
 import { textsOf, type JudgedLine } from './head-lines';
 import { isAside } from './head-text';
 import type { Reader } from './reader';
 
-export const MOST_HEAD_LINES = 8;
+export const MOST_HEAD_LINES = 10;
 
 const BETWEEN_FIELDS = new RegExp(` [|·•] |${TEMPLATE_NAME.source}`);
 
@@ -20,7 +20,7 @@ const tightestOf = (lines: JudgedLine[]): number =>
   lines.reduce((least, line) => Math.min(least, spaceAbove(line)), Infinity);
 
 /** A place, a link or a length of service: these close a head and never open one. */
-export const isTrailer = ({ text }: JudgedLine): boolean => isAside(text) || isLink(text) || isPlace(text);
+export const isTrailer = ({ text }: JudgedLine): boolean => isAside(text) || isLink(text) || isPlace(text) || isStreetAddress(text);
 
 /** Whether some field of the line, its dates aside, is plainly a title. */
 export function holdsTitle(line: JudgedLine, reader: Reader): boolean {
@@ -36,7 +36,7 @@ function datedLinesOf(head: JudgedLine[], reader: Reader): JudgedLine[] {
   const dated = head.filter(isDated);
   if (dated.every(({ period }) => period?.bareYear)) return dated;
   const isYearApart = ({ cells }: JudgedLine) => !reader.isWork && cells.some(({ text }) => text.length <= 6);
-  return dated.filter((line) => !line.period?.bareYear || isYearApart(line));
+  return dated.filter((line) => !line.period?.bareYear || isYearApart(line) || holdsTitle(line, reader));
 }
 
 /**

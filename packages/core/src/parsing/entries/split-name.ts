@@ -1,4 +1,5 @@
 import { maxBy } from '../../lists';
+import { anyOf, inAnyLanguage, namesCareerBreak } from '../../resume';
 import { when } from '../evidence';
 import { nameWordOf } from '../words/name-words';
 import { isLegalForm } from '../words/names';
@@ -20,13 +21,14 @@ interface Cut {
 
 /** What may part a title from its organization on one line, and how far each can be trusted. */
 const JOINTS = [
-  { pattern: / (?:at|@) |(?<= )@/g, trust: 1 },
+  { pattern: / (?:at|@|chez|bei) |(?<= )@/g, trust: 1 },
   { pattern: new RegExp(DASH, 'gu'), trust: 0.7 },
   { pattern: /: /g, trust: 0.45 },
   { pattern: / \/ /g, trust: 0.1 },
+  { pattern: /(?<=\S)\/ ?| \/(?=\S)/g, trust: -0.3 },
   { pattern: /, /g, trust: 0.5 },
   { pattern: / \((?=[^()]+\)$)/g, trust: 0.2 },
-  { pattern: / (?:for|with) /g, trust: 0 },
+  { pattern: new RegExp(` ${anyOf(['for', 'with', ...inAnyLanguage(({ entries }) => entries.at)])} (?=\\p{Lu})`, 'gu'), trust: 0 },
 ];
 const WORD_BEFORE_CAPITAL = /(\p{L}+)(?:\.| I{1,3})?(?= \p{Lu})/gu;
 const BARE_RANK =
@@ -80,7 +82,7 @@ function splitAt({ at, mark, trust }: Cut, piece: Piece, reader: Reader): Split 
   const isInBrackets = left.includes('(') && left.split('(').length > left.split(')').length;
   if (!left || !right || isInBrackets || isLegalForm(right)) return undefined;
 
-  const saysWhich = /at|@/.test(mark);
+  const saysWhich = /at|@|chez|bei/.test(mark);
   const first = pieceWith(piece, left);
   const second = pieceWith(piece, right);
   first.role = saysWhich ? 'title' : undefined;
@@ -95,6 +97,7 @@ function splitAt({ at, mark, trust }: Cut, piece: Piece, reader: Reader): Split 
 
 /** The best way to read one piece as both a title and an organization. */
 export function splitName(piece: Piece, reader: Reader): Split | undefined {
+  if (namesCareerBreak(piece.text)) return undefined;
   const marked = withChangeOfFace(cutsAtMarks(piece.text), piece);
   const cuts = reader.isWork ? marked.concat(cutsAtSpaces(piece.text)) : marked;
   return maxBy(

@@ -1,25 +1,4 @@
-/** Windows-1252's characters for the bytes 0x80 to 0x9F. */
-const WINDOWS_1252 = '€\x81‚ƒ„…†‡ˆ‰Š‹Œ\x8dŽ\x8f\x90‘’“”•–—˜™š›œ\x9džŸ';
-const TAIL = `[\\x80-\\xbf${WINDOWS_1252}]`;
-const MISDECODED = new RegExp(`[ÂÃ]${TAIL}|[âï]${TAIL}{2}`, 'g');
-
-/** Resume sites often print UTF-8 as Windows-1252, which turns "–" into "â€“". */
-function repairMisdecoded(text: string): string {
-  if (!/[ÂÃâï]/.test(text)) return text;
-  const byteOf = (char: string) =>
-    WINDOWS_1252.includes(char) ? 0x80 + WINDOWS_1252.indexOf(char) : char.charCodeAt(0);
-  return (
-    text
-      .replace(MISDECODED, (chars) =>
-        decodeURIComponent([...chars].map((char) => `%${byteOf(char).toString(16)}`).join('')),
-      )
-      // The last byte of these has no printed form, so only their first part arrives.
-      .replace(/ï¼/g, '–')
-      .replace(/â€/g, '”')
-      .replace(/â—|ï‚/g, '•')
-      .replace(/Â(?:(?= |$)|(?<!\p{Lu}Â)(?!\p{L}))/gu, ' ')
-  );
-}
+import { repairMisdecoded } from '../../text';
 
 // A font may give no letters for a ligature. The letters around the hole tell which one it was.
 /** O_ce, e_cient, tra_c, a_liate. */
@@ -80,7 +59,8 @@ export const isPlainText = (text: string): boolean => !/[^ -~‘’“”–—�
 export function cleanText(text: string): string {
   return repairMisdecoded(text)
     .replace(/[\ufb00-\ufb06\uff01-\uff5e]/g, (char) => char.normalize('NFKC'))
-    .replace(/\u00ad$/, '-')
+    // A soft hyphen shows at a line's end, and some programs print one for a dash.
+    .replace(/(?<!\p{L})\u00ad|\u00ad(?!\p{Ll})/gu, '-')
     .replace(/[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060\ufeff]|\ufe0f/g, '')
     .replace(/[\u2010\u2011]/g, '-')
     .replace(/[^\S ]/g, ' ')

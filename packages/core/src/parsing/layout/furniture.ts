@@ -13,9 +13,10 @@ const PAGE_LABEL =
   /^(?:.{0,60}\bpage:? ?\d{1,2}(?: ?(?:of|\/) ?\d{1,2})?\W*|page \d{1,2}(?: of \d{1,2})? ?[|–-].{0,60}|\d{1,2} ?\| ?page)$/i;
 /** "2", "- 2 -", "Ann Lee | 2/3". */
 const BARE_PAGE_NUMBER = /^(?:.{0,60}[|–—·•-] )?\W{0,2}0?(\d{1,2})(?: ?(?:of|\/) ?\d{1,2})?\W{0,2}$/;
-const STAMP = /^last updated\b.{0,24}$|^(?:curriculum vitae|r[ée]sum[ée]|cv)$/i;
+const STAMP = /^last updated\b.{0,24}$|^(?:curr[ií]cul(?:o|um v[ií]tae)|r[ée]sum[ée]|cv|lebenslauf)$/i;
 /** How near the top or bottom of the paper running heads sit, as a share of its height. */
 const MARGIN = 0.1;
+const GAP_IN_LINES = 1.8;
 const MOST_IN_MARGINS = 24;
 const LONGEST_LABEL = 80;
 const LONGEST_RUNNING_HEAD = 90;
@@ -35,21 +36,26 @@ const isPageNumber = ({ text, mark, page }: Cell): boolean =>
 const linesBetween = (cell: Cell, other: Cell): number =>
   Math.abs(middleOf(other) - middleOf(cell)) / cell.size;
 
-/** The cells of the first and last line of a page, if they lie in its margins. */
+/** The lines at one edge of a page: the few that a gap parts from the text, or else the outermost. */
+function edgeLines(fromEdge: Cell[]): Cell[] {
+  const gap = fromEdge.findIndex((cell, i) => i > 0 && linesBetween(cell, fromEdge[i - 1] as Cell) > GAP_IN_LINES);
+  const outermost = fromEdge[0] as Cell;
+  const isFew = gap > 0 && linesBetween(outermost, fromEdge[gap - 1] as Cell) < 3;
+  return isFew ? fromEdge.slice(0, gap) : fromEdge.filter((cell) => linesBetween(cell, outermost) < 0.5);
+}
+
+/** The cells at the top and foot of a page, if they lie in its margins. */
 function marginCells({ cells, height }: PageCells): Cell[] {
-  const first = cells[0];
-  const last = cells.at(-1);
-  if (!first || !last || first.origin === 'text' || first.origin === 'word') return [];
-  return cells.filter(
-    (cell) =>
-      (cell.y < MARGIN * height && linesBetween(cell, first) < 0.5) ||
-      (cell.y > (1 - MARGIN) * height && linesBetween(cell, last) < 0.5),
-  );
+  const origin = cells[0]?.origin;
+  if (!origin || origin === 'text' || origin === 'word') return [];
+  const head = edgeLines(cells.slice(0, MOST_IN_MARGINS)).filter(({ y }) => y < MARGIN * height);
+  const foot = edgeLines(cells.slice(-MOST_IN_MARGINS).reverse());
+  return (foot[0] as Cell).y > (1 - MARGIN) * height ? head.concat(foot) : head;
 }
 
 /** Two pages may well open with the same job title, but that has its job right under it. */
-const standsAlone = (cell: Cell, { cells }: PageCells): boolean =>
-  cells.every((other) => linesBetween(cell, other) < 0.5 || linesBetween(cell, other) > 1.8);
+const standsAlone = (cell: Cell, { cells }: PageCells, margin: Cell[]): boolean =>
+  cells.every((other) => linesBetween(cell, other) > GAP_IN_LINES || margin.includes(other));
 
 const withoutPageNumber = ({ text }: Cell): string => text.toLowerCase().replace(/\b\d{1,2}$/, '');
 
@@ -68,7 +74,8 @@ function furnitureOf(page: PageCells, margin: Cell[], margins: Cell[][], name: s
       isFoot && !text.includes('@') && numbers.some((number) => Math.abs(number.y - y) < size);
     if (besideNumber || numbers.includes(cell)) return true;
     const mayGo = cell.page > 0 || (isFoot && !/@|\d{3}/.test(text));
-    if (!mayGo || !standsAlone(cell, page)) return false;
+    if (!mayGo || !standsAlone(cell, page, margin)) return false;
+    if (isFoot && margin.some((other) => other.text.startsWith('©') && linesBetween(cell, other) < 3)) return true;
     const repeatsName =
       cell.page > 0 &&
       name.length > 5 &&

@@ -34,6 +34,20 @@ export function likelyGutters(cells: Cell[], { leastShared = 2 } = {}): number[]
     .map(({ x }) => x - 1);
 }
 
+/** The left edge that fewest cells cross, with a fair share of them on either side. It finds a column that is ragged on its left. */
+function clearestEdge(cells: Cell[]): number[] {
+  const lefts = Float64Array.from(cells, ({ x }) => x).sort();
+  const rights = Float64Array.from(cells, ({ right }) => right).sort();
+  let best = { gutter: 0, crossing: cells.length / 10 };
+  let ended = 0;
+  lefts.forEach((x, started) => {
+    while ((rights[ended] as number) <= x - 1) ended++;
+    const isFair = Math.min(ended, cells.length - started) > cells.length / 6;
+    if (isFair && started - ended < best.crossing) best = { gutter: x - 1, crossing: started - ended };
+  });
+  return best.gutter ? [best.gutter] : [];
+}
+
 function hasTwoSides(cells: Cell[], gutter: number): boolean {
   const lefts = countOf(cells, ({ x }) => x < gutter);
   return Math.min(lefts, cells.length - lefts) >= FEWEST_ON_A_SIDE;
@@ -42,7 +56,7 @@ function hasTwoSides(cells: Cell[], gutter: number): boolean {
 /** The strips with text on both sides, among top-to-bottom `cells`. The longest come first. */
 export function clearStrips(cells: Cell[]): Strip[] {
   const strips: Strip[] = [];
-  for (const gutter of likelyGutters(cells))
+  for (const gutter of new Set([...likelyGutters(cells), ...clearestEdge(cells)]))
     for (let from = 0, to = 0; to <= cells.length; to++) {
       if (to < cells.length && !crosses(cells[to] as Cell, gutter)) continue;
       if (to - from >= FEWEST_CELLS && hasTwoSides(cells.slice(from, to), gutter))

@@ -11,7 +11,7 @@ export const SEPARATOR_GLYPHS = '|‖•·∙◦▪●♦◆⋄◇';
 const ICON_GLYPHS = '\\p{Co}\\p{Extended_Pictographic}\\x01-\\x1f\\x7f-\\x9f\\ufffd';
 
 const BULLET = new RegExp(
-  `^(?:[${BULLET_GLYPHS}]+ *|[-–—−*+>~§]+(?: +|$)|[-–*](?=\\p{L})|o +(?=[\\p{Lu}\\d])|\\(?\\d\\d?[.)] +(?=\\p{L}))`,
+  `^(?:[${BULLET_GLYPHS}]+ *|[-–—−*+>~§]+(?: +|$)|[-–*](?=\\p{L})|o +(?=[\\p{Lu}\\d])|(?:\\(?\\d\\d?[.)]|\\(?(?:[a-z]|[iv]{2,4})\\)|[a-h]\\.) +(?=\\p{L}))`,
   'u',
 );
 const ICON = new RegExp(`^(?![©®™])[${ICON_GLYPHS}]+ *`, 'u');
@@ -31,7 +31,7 @@ export function splitMark(text: string, origin: Page['origin']): { mark?: Mark; 
 export const withoutIcons = (text: string): string =>
   text.replace(STRAY_ICONS, (glyph) => (BULLET_GLYPHS.includes(glyph) ? '•' : ' '));
 
-const LONE_MARK = new RegExp(`^(?:[${BULLET_GLYPHS}${ICON_GLYPHS}o*–—−+>§-]|\\d\\d?[.)])$`, 'u');
+const LONE_MARK = new RegExp(`^(?:[${BULLET_GLYPHS}${ICON_GLYPHS}o*–—−+>§-]|\\d\\d?[.)]|[a-z]\\))$`, 'u');
 
 /** The kind of mark that `text` is, if it is a mark and nothing more. */
 export const loneMarkOf = (text: string): Mark | undefined =>

@@ -4,7 +4,7 @@ import type { Row } from '../layout/rows';
 import type { Typesetting } from '../layout/typesetting';
 import { hasRange } from '../words/dates';
 import { capitalizedShare, countWords, isCapitals, opensInLowerCase } from '../words/letters';
-import { CERTAIN, isTitle, organizationEvidence } from '../words/names';
+import { CERTAIN, degreeEvidence, isTitle, organizationEvidence } from '../words/names';
 import { candidatesIn, headingLookOf, kindOf, lesserLooksOf, MAIN_KINDS } from './heading-looks';
 import type { Candidate, HeadingLook } from './heading-looks';
 
@@ -57,8 +57,9 @@ function isOwnHeading(candidate: Candidate, usual: HeadingLook, rows: Row[]): bo
   const { row, index, text, look } = candidate;
   const { model, isLarger } = usual;
   if (look !== model.look || row.cells.length > model.row.cells.length + Number(isLarger)) return false;
-  if (isDated(row) || isTitle(text)) return false;
-  if ((usual.standsOut || isSetApart(row)) && kindOf(candidate) && capitalizedShare(text) > 0.5) return true;
+  if (isDated(row) || isTitle(text) || degreeEvidence(text) > 0) return false;
+  const isCaseless = opensInLowerCase(model.text) && opensInLowerCase(text) && isSetApart(row);
+  if ((usual.standsOut || isSetApart(row)) && kindOf(candidate) && (capitalizedShare(text) > 0.5 || isCaseless)) return true;
   if (!usual.isReserved || index === 0 || organizationEvidence(text) === CERTAIN) return false;
   const mayBeEmployer = usual.kinds.has('experience') && rows.slice(index + 1, index + 3).some(isDated);
   const isDistinct = usual.standsOutTwice || isSetApart(row);
@@ -76,6 +77,14 @@ function labelsJob(found: Candidate[], at: number, { model, isLarger }: HeadingL
     .slice(candidate.index + 1, end)
     .some((row) => isDated(row) && capitalizedShare(row.text) > 0.7);
   return jobsGoOn || (candidate.row.text.endsWith(':') && !model.row.text.endsWith(':'));
+}
+
+/** "Billing Projects" over more of a job's bullets, with further jobs after them, does not end the jobs. */
+function headsPartOfJob({ standardKind }: Candidate, under: Row[]): boolean {
+  if (standardKind !== 'projects') return false;
+  const dated = under.findIndex(isDated);
+  const namesJob = under.slice(dated - 1, dated + 2).some(({ mark, text }) => !mark && text.length < 50 && isTitle(text));
+  return dated > 1 && namesJob && under.slice(0, dated).some(({ mark }) => mark === 'bullet');
 }
 
 /** Finds a flow's headings, by row index: by their words first, and then by looking like those found so. */
@@ -97,6 +106,7 @@ export function findHeadings(rows: Row[], body: Typesetting): Map<number, Headin
     const { index, text } = candidate;
     const kind = kindOf(candidate);
     if (current === 'experience' && labelsJob(found, at, usual, rows)) return;
+    if (current === 'experience' && headsPartOfJob(candidate, rows.slice(index + 1, found[at + 1]?.index))) return;
     // "Tools" right under "Skills" labels a group.
     if (current === 'skills' && kind === 'skills' && headings.has(index - 1)) return;
     headings.set(index, { text, kind });

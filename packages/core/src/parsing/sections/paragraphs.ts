@@ -48,7 +48,8 @@ function seamOf(paragraph: Paragraph, last: Row, row: Row, { edge }: Wrapping): 
     low: startsLow(row.text),
     open: !ended && isOpenEnded(last.text),
     ended,
-    full: isFull(last, row, Math.min(edge, last.edge)),
+    // Typed text has no edge, unless some of it has plainly wrapped.
+    full: isFull(last, row, row.origin === 'text' ? edge : Math.min(edge, last.edge)),
     hangs,
     aligned: hangs || isCentered || isNear(row.x, last.x, row) || isNear(row.x, last.textX, row),
   };
@@ -116,6 +117,7 @@ function continues(paragraph: Paragraph, row: Row, wrapping: Wrapping, options: 
 export function paragraphsOf(rows: Row[], conventions: Conventions, options: Options = {}): Paragraph[] {
   if (rows.length < 2) return rows.map(paragraphOf);
   const wrapping = wrappingOf(rows);
+  if (options.isList) wrapping.leading ??= conventions.leadings?.get((rows[0] as Row).size);
   const paragraphs: Paragraph[] = [];
   let paragraph: Paragraph | undefined;
   for (const row of rows) {

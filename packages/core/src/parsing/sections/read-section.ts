@@ -1,7 +1,8 @@
 import { countOf } from '../../lists';
-import { emptySection, type Section, type SectionKind } from '../../resume';
+import { emptySection, SECTIONS, type Section } from '../../resume';
 import type { Conventions } from '../conventions';
 import { joinLabel } from '../entries/labels';
+import { unmarkHeads } from '../entries/bulleted-heads';
 import { liftMargins } from '../entries/margins';
 import { readEntries } from '../entries/read-entries';
 import { readerFor } from '../entries/reader';
@@ -16,8 +17,6 @@ import { paragraphsOf } from './paragraphs';
 import { readSkills } from './skills';
 import type { SectionRows } from './split-sections';
 
-const ENTRY_KINDS: SectionKind[] = ['experience', 'projects', 'volunteering', 'education'];
-
 const isOnlyDate = (text: string): boolean =>
   text.length < 40 && periodsOf(text).some((period) => shareOf(period, text) > 0.7);
 
@@ -29,13 +28,13 @@ const hasDateApart = ({ cells, mark }: Row): boolean =>
 function contentOf(part: SectionRows, conventions: Conventions, recorder: Recorder): Partial<Section> {
   const { heading, kind = 'other', rows } = part;
   if (kind === 'skills') return readSkills(rows, conventions, recorder);
-  if (ENTRY_KINDS.includes(kind) || (kind !== 'summary' && heading && rows.some(hasDateApart))) {
-    const paragraphs = paragraphsOf(liftMargins(joinWrappedDates(rows.map(joinLabel))), conventions);
+  if (SECTIONS[kind].holds === 'entries' || (kind !== 'summary' && heading && rows.some(hasDateApart))) {
+    const paragraphs = paragraphsOf(liftMargins(joinWrappedDates(unmarkHeads(rows).map(joinLabel))), conventions);
     return readEntries(paragraphs, readerFor(kind, conventions), recorder);
   }
   const isGrid = kind !== 'summary' && countOf(rows, ({ cells }) => cells.length > 1) > rows.length / 3;
   return {
-    lines: linesFrom(paragraphsOf(isGrid ? unstack(rows) : rows, conventions), leftEdgeOf(rows), recorder),
+    lines: linesFrom(paragraphsOf(isGrid ? unstack(rows) : rows, conventions, { isList: kind !== 'summary' }), leftEdgeOf(rows), recorder),
   };
 }
 

@@ -1,5 +1,5 @@
 // How a section's text wraps, as its own rows show.
-import { commonest, countOf } from '../../lists';
+import { addTo, commonest, countOf } from '../../lists';
 import { lazy } from '../../text';
 import { leftEdgeOf } from '../layout/geometry';
 import type { Row } from '../layout/rows';
@@ -62,14 +62,26 @@ function sentenceBreaks(rows: Row[]): { above: Row; row: Row }[] {
     );
 }
 
-export function wrappingOf(rows: Row[]): Wrapping {
-  const wrapped = rows.filter(
+const plainlyWrapped = (rows: Row[]): Row[] =>
+  rows.filter(
     ({ mark, pitch, text }, i) =>
       i > 0 && !mark && pitch && (rows[i - 1] as Row).text.length > SHORTEST_WRAPPED && startsLow(text),
   );
-  const halfPoints =
-    wrapped.length > 0 ? commonest(wrapped, ({ pitch = 0 }) => Math.round(2 * pitch)) : undefined;
-  const leading = halfPoints && halfPoints / 2;
+
+function usualPitch(rows: Row[]): number | undefined {
+  const halfPoints = commonest(rows, ({ pitch = 0 }) => Math.round(2 * pitch));
+  return halfPoints && halfPoints / 2;
+}
+
+export function leadingsOf(rows: Row[]): Map<number, number> {
+  const bySize = new Map<number, Row[]>();
+  for (const row of plainlyWrapped(rows)) addTo(bySize, row.size, row);
+  return new Map([...bySize].map(([size, wrapped]) => [size, usualPitch(wrapped) ?? 0]));
+}
+
+export function wrappingOf(rows: Row[]): Wrapping {
+  const wrapped = plainlyWrapped(rows);
+  const leading = usualPitch(wrapped);
   const widest = (most: number, { cells, text, right }: Row) =>
     cells.length === 1 && text.length > SHORTEST_WRAPPED ? Math.max(most, right) : most;
   const margin = leftEdgeOf(rows);

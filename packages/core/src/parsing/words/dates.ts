@@ -1,11 +1,11 @@
 import { findPeriods, mayHoldDate, type Period } from '../../resume';
-import { oncePerParse } from '../once-per-parse';
+import { memoizeLines } from '../../text';
 
 /** In characters: a range of two dates in full, with a word beside it. */
 export const LONGEST_DATE = 45;
 
 const NONE: readonly Period[] = [];
-const readPeriods = oncePerParse((text): readonly Period[] => findPeriods(text));
+const readPeriods = memoizeLines((text): readonly Period[] => findPeriods(text));
 
 /** Where the dates of a text are. Their months may be missing, since only the whole document tells 03/04 from 04/03. */
 export const periodsOf = (text: string): readonly Period[] => (mayHoldDate(text) ? readPeriods(text) : NONE);

@@ -1,11 +1,11 @@
 import { standardKindOf, type SectionKind } from '../../resume';
-import { oncePerParse } from '../once-per-parse';
+import { memoizeLines } from '../../text';
 
 const RUN_TOGETHER =
   /^([a-z]{4,14})(&?)(experience|history|skills|summary|projects|information|training|(?<=about)me)$/i;
 
 /** What `text` announces if it has the words of a standard heading, else null. */
-export const headingKindOf = oncePerParse((text): SectionKind | null => standardKindOf(text) ?? null);
+export const headingKindOf = memoizeLines((text): SectionKind | null => standardKindOf(text) ?? null);
 
 export const isHeadingText = (text: string): boolean => headingKindOf(text) !== null;
 

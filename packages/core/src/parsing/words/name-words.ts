@@ -1,11 +1,11 @@
-import { LEGAL_FORMS } from '../../resume';
+import { anyOf, inAnyLanguage, LANGUAGES, LEGAL_FORMS, withoutAccents } from '../../resume';
 import { memoizeWords, wordSet } from '../../text';
 import { isListedRole } from '../../vocabulary/read-title';
 import { abbreviations } from '../../vocabulary/title-words';
 
 /** What one word says about the name that it is in. */
 export interface NameWord {
-  /** In lower case, without periods or apostrophes. Empty for a mark. */
+  /** In lower case, without accents, periods or apostrophes. Empty for a mark. */
   key: string;
   /** "Nurse", "Mgr". */
   isRole: boolean;
@@ -22,43 +22,34 @@ export interface NameWord {
   isPreposition: boolean;
 }
 
-const ORGANIZATION_NOUNS =
-  wordSet(`academy administration advisors agency airlines airways alliance army associates association authority
-  bakery bank bar bistro board brands brewery brothers bureau cafe café capital casino center centre centers chamber charity church clinic club
-  college commission company conservatory consultancy consulting contractors cooperative corps council county dental depot district dynamics
-  enterprises entertainment exports factory farm farms federation firm force foundation freight fund gallery garage global grill grocers
-  group health healthcare holdings home homes hospice hospital hotel hotels house industries infotech inn innovations institute insurance
-  international kitchen lab laboratories laboratory labs league library logistics market markets mart media memorial ministry motors museum
-  mutual navy network networks nonprofit orchestra organisation organization outfitters partners pharmacy pharmaceuticals polytechnic press productions publishing partnership
-  properties realty resort resorts restaurant robotics salon school schools services shop society solutions sons store stores studio studios
-  supermarket supply systems technologies theater theatre trust union universidad universität université university utilities ventures works`);
+const wordsOfAll = (list: 'roles' | 'organizations' | 'degrees') =>
+  wordSet(withoutAccents(inAnyLanguage(({ entries }) => entries[list]).join(' ')));
+
+const ORGANIZATION_NOUNS = wordsOfAll('organizations');
+const DEGREES = wordsOfAll('degrees');
+/** Those that the vocabulary of titles lacks. */
+const OTHER_ROLES = wordsOfAll('roles');
+/** German joins a role to its field in one word: "Softwareentwickler". */
+const COMPOUND_ROLE = new RegExp(`...${anyOf(withoutAccents(LANGUAGES.de.entries.roles).split(' '))}$`);
 
 const SENIORITY = wordSet(
   'senior sr junior jr lead principal chief head staff assistant associate deputy trainee interim acting ii iii iv',
 );
 
-const DEGREES =
-  wordSet(`bachelor bachelors master masters doctor doctorate associate associates diploma degree certificate ged phd mba bba bsc msc
-  ba bs ma ms aa aas bfa mfa bsn msn adn beng meng btech mtech bcom mcom bed med llb llm jd md mph msw dnp pgce gcse gcses hnd nvq btec major minor`);
-
-/** People who belong to no family of jobs, and so are not in the vocabulary of titles. */
-const OTHER_ROLES = wordSet(
-  'actor chair chairman commander contributor curator doorman freelancer internship liaison mentor musician pastor vocalist volunteer',
-);
 /** Roles in the vocabulary that, in a resume, are more often part of some other name. */
 const RARELY_ROLES = wordSet(
   'professional page person pair staff personnel veterinary crew hand faculty anchor mason walker carrier sister layer',
 );
 
-const PREPOSITIONS = wordSet('of for to in on at');
+const PREPOSITIONS = wordSet('of for to in on at de del da do du en em fur');
 
 function isRole(key: string): boolean {
   const spelledOut = abbreviations().get(key)?.at(-1) ?? key;
-  return OTHER_ROLES.has(key) || (isListedRole(spelledOut) && !RARELY_ROLES.has(spelledOut));
+  return OTHER_ROLES.has(key) || (key.length > 9 && COMPOUND_ROLE.test(key)) || (isListedRole(spelledOut) && !RARELY_ROLES.has(spelledOut));
 }
 
 export const nameWordOf = memoizeWords((written): NameWord => {
-  const key = written.toLowerCase().replace(/[^\p{L}\p{N}]/gu, '');
+  const key = withoutAccents(written).toLowerCase().replace(/[^\p{L}\p{N}]/gu, '');
   const isOrganization = ORGANIZATION_NOUNS.has(key);
   return {
     key,

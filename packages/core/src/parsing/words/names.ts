@@ -1,5 +1,6 @@
 // How much a text reads as a job title, an organization, a degree or a school.
-import { oncePerParse } from '../once-per-parse';
+import { namesCareerBreak } from '../../resume';
+import { memoizeLines } from '../../text';
 import { nameWordOf, type NameWord } from './name-words';
 
 /** The steps of evidence, from 0 for none. */
@@ -17,7 +18,7 @@ const PUBLIC_BODY = /^(?:the )?(?:city|town|state|office|department) of /i;
 /** "BrightPath", "Mario's". */
 const BRAND_SPELLING = /\p{Ll}\p{Lu}|['’]s\b/u;
 const SCHOOL =
-  /universi|college|institut|school(?! diploma| certificate)|academy|polytechnic|conservatory|[ée]cole/i;
+  /universi|college|institut|school(?! diploma| certificate)|academy|polytechnic|conservatory|[ée]cole|lyc[ée]e|schule|gymnasium|escuela|escola|col[eé]gio|liceo|facul[td]|academia|polit[eé]cn|vidyalaya|\b(?:IIT|NIT|IUT)\b/i;
 
 interface Name {
   words: NameWord[];
@@ -69,10 +70,10 @@ function weighTitle({ words, heads }: Name, organization: number): number {
   return heads.some((head) => head.soundsLikeRole) ? 0.25 : 0;
 }
 
-const weigh = oncePerParse((text) => {
+const weigh = memoizeLines((text) => {
   const name = readName(text);
   const organization = weighOrganization(text, name);
-  return { words: name.words, organization, title: weighTitle(name, organization) };
+  return { words: name.words, organization, title: namesCareerBreak(text) ? CERTAIN : weighTitle(name, organization) };
 });
 
 export const wordsOf = (text: string): NameWord[] => weigh(text).words;

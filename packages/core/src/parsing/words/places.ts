@@ -1,5 +1,5 @@
 import { REGION_CODES, STREET_PATTERN } from '../../resume';
-import { oncePerParse } from '../once-per-parse';
+import { memoizeLines } from '../../text';
 import { countWords } from './letters';
 import { namesWork } from './names';
 import { placeKindsOf } from './place-names';
@@ -34,6 +34,10 @@ const mayBeTown = (name: string): boolean => isTownShaped(name) && !namesWork(na
 /** A postcode after some words. Four digits alone are more often a year. */
 const endsInPostcode = (text: string): boolean =>
   POSTCODE.test(text) && /\p{L}.*(?:\d{5}|\d[A-Z]{2}|[A-Z]\d)$/u.test(text) && countWords(text) < 12;
+
+/** "100 Example Road", or "Billings, MT 59101 United States": no name is in it. */
+export const isStreetAddress = (text: string): boolean =>
+  /\d/.test(text) && (STREET_ADDRESS.test(text) || /^[^,]+, [A-Z]{2} \d{5}\b/.test(text)) && !namesWork(text);
 
 export const isPostalAddress = (text: string): boolean =>
   text.length < 110 && (STREET_ADDRESS.test(text) || endsInPostcode(text));
@@ -86,7 +90,7 @@ function splitAtCommas(text: string): PlaceSplit {
 }
 
 /** Splits off the place that ends a text: "Acme, Tacoma, WA", "Acme (Remote)" or a place alone. */
-export const splitPlace: (text: string) => PlaceSplit = oncePerParse((text) => {
+export const splitPlace: (text: string) => PlaceSplit = memoizeLines((text) => {
   const bracketed = text.endsWith(')') ? /^(.*?) ?\(([^()]+)\)$/.exec(text) : null;
   if (!bracketed) return splitAtCommas(text);
   const [, before = '', inside = ''] = bracketed;

@@ -11,7 +11,8 @@ const LINK =
 const NOT_A_LINK = /^[A-Z]+\.(?:NET|Net)$|^[A-Z]\.[A-Z]/;
 const PHONE_SHAPE = /(?<![\w$£€/.-])\(?\+? ?\(?\d[\d ().\-–/]{5,24}\d(?: ?(?:x|ext\.?) ?\d{1,5})?(?![\w%])/g;
 const PHONE_DIGITS = { fewest: 7, most: 20 };
-const ZIP_PLUS_FOUR = /^\d{5}-\d{4}$/;
+/** A ZIP+4 code, or an identity number with its check digit. */
+const NOT_A_PHONE = /^\d{5}-\d{4}$|^[\d.]+-\d$/;
 const LEADING_ZIP = /^\d{5}(?:-\d{4})? +(?:[-–] )?(?=\(?\+?\d.{9})/;
 const US_NUMBER_BEFORE_DIGITS = /^(?:1[ .-]?)?\(?\d{3}\)?[ .-]?\d{3}[.-]\d{4}(?= \d)/;
 
@@ -40,7 +41,7 @@ function withoutNeighbors(digits: string): string {
 
 function isPhone(number: string): boolean {
   const digits = digitsIn(number);
-  if (digits < PHONE_DIGITS.fewest || digits > PHONE_DIGITS.most || ZIP_PLUS_FOUR.test(number)) return false;
+  if (digits < PHONE_DIGITS.fewest || digits > PHONE_DIGITS.most || NOT_A_PHONE.test(number)) return false;
   return !periodsOf(number).some((period) => !period.bareYear && shareOf(period, number) > 0.8);
 }
 

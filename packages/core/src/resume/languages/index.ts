@@ -28,6 +28,8 @@ interface LanguageData {
   };
   /** `at` joins a title to its employer. */
   entries: Record<'breaks' | 'at' | 'roles' | 'organizations' | 'degrees', string>;
+  /** What may stand before a colon. `when` covers places too, and `list` introduces a job's bullets. */
+  labels: Record<'title' | 'organization' | 'when' | 'list' | 'contact' | 'name', string>;
 }
 
 /** `other` is any language that is not read yet. */

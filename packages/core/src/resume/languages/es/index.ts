@@ -1,5 +1,6 @@
 import dates from './dates.json';
 import entries from './entries.json';
 import headings from './headings.json';
+import labels from './labels.json';
 
-export const es = { name: 'Spanish', dates, headings, entries };
+export const es = { name: 'Spanish', dates, headings, entries, labels };

@@ -1,0 +1,17 @@
+import { countOf } from '../../lists';
+import { entriesOf, rolesOf } from '../../resume';
+import type { ParsedResume } from '../parsed-resume';
+import { hasRange } from '../words/dates';
+
+/** A resume has a dated job, or two of the lesser signs. Its language may be one whose headings are not known. */
+export function looksLikeResume({ resume, readingOrder }: Pick<ParsedResume, 'resume' | 'readingOrder'>): boolean {
+  const { fullName, email, phone } = resume.contact;
+  const kinds = new Set(resume.sections.filter(({ heading, kind }) => heading && kind !== 'other').map(({ kind }) => kind));
+  const signs = [
+    fullName && (email || phone),
+    kinds.size > 1,
+    entriesOf(resume, 'education').length + rolesOf(resume).length > 0,
+    countOf(readingOrder, hasRange) > 1,
+  ];
+  return rolesOf(resume).some(({ startDate }) => startDate) || countOf(signs, Boolean) > 1;
+}
