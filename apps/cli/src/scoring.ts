@@ -23,8 +23,9 @@ export const judgeToday = (resume: Resume, target: Target): Judgment[] =>
   judgeRequirements(resume, target, thisMonth());
 
 /** The score as `score --json` prints it. */
-export const scoreAnswer = ({ total, parts, deductions }: Score, requirements?: Judgment[]) => ({
+export const scoreAnswer = ({ total, outOf, parts, deductions }: Score, requirements?: Judgment[]) => ({
   total,
+  ...(outOf < 100 && { outOf }),
   ...parts,
   deductions: deductions.map(({ part, points, quote, message }) => ({
     component: part,

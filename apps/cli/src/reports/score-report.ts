@@ -15,7 +15,8 @@ const TERM_STATES: Record<TermMatch['state'], string> = {
   missing: 'Missing',
 };
 
-function partLine(part: Part, { parts, notes }: Score): OutputLine {
+function partLine(part: Part, { parts, notes, unmeasured }: Score): OutputLine {
+  if (unmeasured.includes(part)) return [`  ${PART_NAMES[part].padEnd(16)} `, styled(notes[part], 'dim')];
   const filled = Math.round((parts[part] / PART_WEIGHTS[part]) * BAR_LENGTH);
   return [
     `  ${PART_NAMES[part].padEnd(16)} `,
@@ -54,7 +55,7 @@ function scoredAgainst({ source, title }: Target): string {
 export function scoreReport(score: Score, target: Target): OutputLine[] {
   const anyRequired = score.matches.some(({ term }) => term.required);
   return [
-    [styled(`Score: ${score.total} of 100`, 'bold'), ` ${scoredAgainst(target)}`],
+    [styled(`Score: ${score.total} of ${score.outOf}`, 'bold'), ` ${scoredAgainst(target)}`],
     '',
     ...PARTS.map((part) => partLine(part, score)),
     ...section(anyRequired ? 'Key terms (* required)' : 'Key terms', termLines(score.matches)),

@@ -4,13 +4,14 @@ import { useColors } from './theme';
 import { SERIF } from './tokens';
 
 interface ScoreRingProps {
-  /** From 0 to 100; null before the first score. */
+  /** Null before the first score. */
   score: number | null;
+  outOf?: number;
   label?: string;
   size?: number;
 }
 
-export function ScoreRing({ score, label = 'Score', size = 120 }: ScoreRingProps) {
+export function ScoreRing({ score, outOf = 100, label = 'Score', size = 120 }: ScoreRingProps) {
   const colors = useColors();
   const strokeWidth = Math.max(4, size / 13);
   const ring = { cx: size / 2, cy: size / 2, r: (size - strokeWidth) / 2, strokeWidth, fill: 'none' };
@@ -19,7 +20,7 @@ export function ScoreRing({ score, label = 'Score', size = 120 }: ScoreRingProps
     <View
       accessible
       role="img"
-      aria-label={score === null ? 'Not scored yet' : `${label}: ${score} out of 100`}
+      aria-label={score === null ? 'Not scored yet' : `${label}: ${score} out of ${outOf}`}
       style={[styles.middle, { width: size, height: size }]}
     >
       <View style={styles.fromTop}>
@@ -28,7 +29,7 @@ export function ScoreRing({ score, label = 'Score', size = 120 }: ScoreRingProps
           <Circle
             {...ring}
             stroke={colors.accent}
-            strokeDasharray={[(length * (score ?? 0)) / 100, length]}
+            strokeDasharray={[(length * (score ?? 0)) / outOf, length]}
           />
         </Svg>
       </View>

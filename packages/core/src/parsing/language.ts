@@ -12,5 +12,5 @@ export function languageOfResume(sections: Section[], lines: string[]): Language
   const headings = sections.map(({ heading }) => languagesOfHeading(heading));
   const votes = (language: Language) => countOf(headings, (languages) => languages.includes(language));
   const ofHeadings = maxBy(Object.keys(LANGUAGES) as Language[], votes) ?? 'en';
-  return !code || votes(ofHeadings) > 2 ? ofHeadings : 'other';
+  return !code || votes(ofHeadings) > 1 ? ofHeadings : 'other';
 }

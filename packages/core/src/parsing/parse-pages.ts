@@ -44,7 +44,10 @@ export function parsePages(pages: Pages): ParsedResume {
   const recorder = new Recorder();
   const reading = readFlows(pages);
   const readingOrder = flatMap(reading.flows, (rows) => rows.map(asRead));
-  const conventions = conventionsOf(flatMap(reading.flows, (rows) => rows), pages);
+  const conventions = conventionsOf(
+    flatMap(reading.flows, (rows) => rows),
+    pages,
+  );
 
   const { name, flows } = takeName(reading.flows);
   const split = inferSections(flatMap(flows, splitSections));
@@ -78,4 +81,3 @@ export function parsePages(pages: Pages): ParsedResume {
   };
   return { ...parsed, marks: findMarks(parsed), isResume: looksLikeResume(parsed) };
 }
-

@@ -48,7 +48,10 @@ const NOT_AFTER_WORD_OR_AMOUNT = '(?<![a-zà-ÿ\\d$£€#]|\\d[.,])';
 /** The year of a standard's edition: "ISO 9001-2008". */
 const NOT_AN_EDITION = '(?<!\\b(?!19|20)\\d{4,5}[-:])';
 const NOT_AN_AMOUNT = '(?![\\d%+]|[.,]\\d{3}(?!\\d))';
-const MENTION = new RegExp(`${NOT_AFTER_WORD_OR_AMOUNT}${NOT_AN_EDITION}(?:${FORMS.join('|')})${NOT_AN_AMOUNT}`, 'gi');
+const MENTION = new RegExp(
+  `${NOT_AFTER_WORD_OR_AMOUNT}${NOT_AN_EDITION}(?:${FORMS.join('|')})${NOT_AN_AMOUNT}`,
+  'gi',
+);
 
 /** Stands for a template's "20XX", which is a date's place with no date in it. */
 const BLANK_YEAR = -1;

@@ -129,7 +129,9 @@ export function findPeriods(text: string, dayFirst?: boolean): Period[] {
   const periods: Period[] = [];
   let readUpTo = 0;
   mentions.forEach((mention, i) => {
-    const period = mention.start >= readUpTo && (listedYears(text, mentions, i) ?? periodFrom(text, mention, mentions[i + 1]));
+    const period =
+      mention.start >= readUpTo &&
+      (listedYears(text, mentions, i) ?? periodFrom(text, mention, mentions[i + 1]));
     if (!period) return;
     let last = i;
     while ((mentions[last + 1]?.start ?? Infinity) < period.end) last++;

@@ -1,5 +1,5 @@
 import { counted } from '../lists';
-import { isStandardHeading, rolesOf, STANDARD_HEADINGS, type LayoutFacts, type Resume } from '../resume';
+import { isStandardHeading, rolesOf, standardHeading, type LayoutFacts, type Resume } from '../resume';
 import { atEntry, pointsOf, type Loss, type PartResult, type Step } from './parts';
 
 const POINTS_PER_RISK = 4;
@@ -35,12 +35,13 @@ function dateRisks(resume: Resume): Risk[] {
 }
 
 function headingRisks(resume: Resume): Risk[] {
+  if (resume.language === 'other') return [];
   const sections = resume.sections.filter(({ heading }) => heading.trim() && !isStandardHeading(heading));
   return sections.slice(0, 1).map(({ id, kind, heading }) => ({
     place: { kind: 'heading', id },
     quote: heading,
     message: `Hiring software may not recognize this heading.${othersToo(sections.length, 'heading')}`,
-    remedy: `Rename “${heading}” to a usual heading, such as “${STANDARD_HEADINGS[kind]}”.`,
+    remedy: `Rename “${heading}” to a usual heading, such as “${standardHeading(kind, resume.language)}”.`,
   }));
 }
 

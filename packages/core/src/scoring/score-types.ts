@@ -30,6 +30,9 @@ export interface NextStep {
 
 export interface Score {
   total: number;
+  /** 100, less the weights of the parts that cannot be measured in the resume's language. */
+  outOf: number;
+  unmeasured: Part[];
   parts: Record<Part, number>;
   /** A sentence for beside each bar: "4 of 28 bullets have a figure". */
   notes: Record<Part, string>;

@@ -277,3 +277,16 @@ describe('defaultTargetTitle', () => {
     expect(defaultTargetTitle(buildResume({ headline, roles }))).toBe(title);
   });
 });
+
+it('leaves out the parts that need English, and says so', () => {
+  const resume = { ...buildResume({ roles: [dated('2020', 'present')] }), language: 'es' as const };
+  const { outOf, total, notes, deductions } = score({}, { resume });
+  expect([outOf, notes.keyword]).toEqual([50, expect.stringContaining('needs English')]);
+  expect(deductions.reduce((left, { points }) => left - points, outOf)).toBe(total);
+  expect(deductions.map(({ part }) => part)).not.toContain('keyword');
+});
+
+it('does not count a career break as recent work', () => {
+  const roles = [dated('2020', 'present', 'Career break'), dated('2015', '2019')];
+  expect(score({ roles }).parts.recency).toBe(0);
+});

@@ -1,7 +1,9 @@
 import { matchTerms, provenMatches, type Meanings, type TermMatch } from '../evidence';
+import { sumOf } from '../lists';
 import type { Target } from '../posting';
 import type { LayoutFacts, Resume } from '../resume';
 import { keywordPart } from './keyword-part';
+import { unmeasuredParts, whyUnmeasured } from './language-limits';
 import { latestRoles } from './latest-role';
 import { parseRiskPart } from './parse-risk-part';
 import { PART_WEIGHTS, pointsOf, type PartResult } from './parts';
@@ -32,21 +34,29 @@ export const scoreTotal = (input: ScoreInput): number =>
 
 function scoreOf({ resume, layout, target, today }: ScoreInput, matches: TermMatch[]): Score {
   const latest = latestRoles(resume, today);
-  const results: [Part, PartResult][] = [
+  const all: [Part, PartResult][] = [
     ['keyword', keywordPart(resume, target, matches, latest)],
     ['parseRisk', parseRiskPart(resume, layout)],
     ['quantification', quantificationPart(resume)],
     ['titleAlign', titlePart(latest, target)],
     ['recency', recencyPart(resume, today)],
   ];
+  const unmeasured = unmeasuredParts(resume);
+  const weightOf = (part: Part) => (unmeasured.includes(part) ? 0 : PART_WEIGHTS[part]);
+  const results = all.map(([part, result]): [Part, PartResult] => [
+    part,
+    weightOf(part) ? result : { note: whyUnmeasured(resume), losses: [], steps: [] },
+  ]);
   const byPart = <Value>(read: (result: PartResult, part: Part) => Value) =>
     Object.fromEntries(results.map(([part, result]) => [part, read(result, part)])) as Record<Part, Value>;
 
   const deductions = results.flatMap(([part, { losses }]) => losses.map((loss) => ({ part, ...loss })));
-  const total = 100 - pointsOf(deductions);
+  const outOf = sumOf(results, ([part]) => weightOf(part));
   return {
-    total,
-    parts: byPart(({ losses }, part) => PART_WEIGHTS[part] - pointsOf(losses)),
+    total: outOf - pointsOf(deductions),
+    outOf,
+    unmeasured,
+    parts: byPart(({ losses }, part) => weightOf(part) - pointsOf(losses)),
     notes: byPart(({ note }) => note),
     deductions: deductions.sort(largestFirst),
     matches,

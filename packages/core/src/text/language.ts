@@ -15,7 +15,10 @@ export function languageOf(text: string): string | undefined {
   const words = text.slice(0, SAMPLE.most).match(UNCAPITALIZED_WORD) ?? [];
   const prose = words.join(' ');
   if (prose.length < SAMPLE.least) return undefined;
-  // Trigrams take a list of English terms for French or Dutch.
+  // Trigrams take a list of English terms for French or Dutch, so only running text is put to them.
   const english = words.filter((word) => word.length > 2 && isFunctionWord(word));
-  return english.length >= ENGLISH_SHARE * words.length ? 'eng' : franc(prose);
+  if (english.length >= ENGLISH_SHARE * words.length) return 'eng';
+  const isListOfTerms =
+    /^[ -~]*$/.test(prose) && words.filter(({ length }) => length < 4).length < words.length / 8;
+  return isListOfTerms ? undefined : franc(prose);
 }

@@ -61,7 +61,7 @@ export const ScorePanel = memo(function ScorePanel({
       )}
       <ScoreSummary score={score}>
         <Text variant="small" tone="muted">
-          {title ? 'Out of 100, for the job of' : 'Out of 100, so far'}
+          {`Out of ${score.outOf}, ${title ? 'for the job of' : 'so far'}`}
         </Text>
         <Button
           kind="quiet"

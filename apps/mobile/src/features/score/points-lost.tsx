@@ -14,14 +14,14 @@ const FEWEST_HIDDEN = 3;
 export function PointsLost({ score, onOpen }: { score: Score; onOpen: OpenPlace }) {
   const { PARTS, PART_NAMES, PART_WEIGHTS } = useEngine();
   const parts = PARTS.map((part) => ({ part, lost: PART_WEIGHTS[part] - score.parts[part] }))
-    .filter(({ lost }) => lost > 0)
+    .filter(({ part, lost }) => lost > 0 && !score.unmeasured.includes(part))
     .sort((a, b) => b.lost - a.lost);
 
   return (
     <Stack role="region" aria-label="Points Lost">
       <Row spread wrap align="baseline">
         <Heading>Points Lost</Heading>
-        <Text tone="muted">{parts.length ? `${100 - score.total} in all` : 'None'}</Text>
+        <Text tone="muted">{parts.length ? `${score.outOf - score.total} in all` : 'None'}</Text>
       </Row>
       {parts.map(({ part, lost }) => (
         <Card key={part}>

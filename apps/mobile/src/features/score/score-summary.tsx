@@ -16,7 +16,7 @@ export function ScoreSummary({ score, children }: { score: Score; children?: Rea
   return (
     <Card>
       <Row gap="lg" wrap>
-        <ScoreRing score={score.total} size={104} />
+        <ScoreRing score={score.total} outOf={score.outOf} size={104} />
         <Stack gap="none" style={besideRing}>
           {children}
         </Stack>
@@ -26,7 +26,7 @@ export function ScoreSummary({ score, children }: { score: Score; children?: Rea
           <Row spread wrap>
             <Text variant="label">{PART_NAMES[part]}</Text>
             <Text variant="label">
-              {score.parts[part]} of {PART_WEIGHTS[part]}
+              {score.unmeasured.includes(part) ? '–' : `${score.parts[part]} of ${PART_WEIGHTS[part]}`}
             </Text>
           </Row>
           <Bar label={PART_NAMES[part]} value={score.parts[part]} max={PART_WEIGHTS[part]} />

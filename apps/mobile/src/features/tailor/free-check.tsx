@@ -56,7 +56,7 @@ function Summary({ score, snapshot }: { score: Score; snapshot: Snapshot }) {
   return (
     <Card>
       <Row gap="lg" wrap>
-        <ScoreRing score={score.total} label="Score now" size={84} />
+        <ScoreRing score={score.total} outOf={score.outOf} label="Score now" size={84} />
         <Stack gap="xs" grow style={{ minWidth: 170 }}>
           <Text variant="strong">
             {name}: {counted.filter(({ state }) => state === 'found').length} of {counted.length}

@@ -1,5 +1,6 @@
 import { lazy } from '../../text';
-import { isContent, withoutGarble, type Word } from '../../vocabulary/wording';
+import { isContent, type Word } from '../../vocabulary/wording';
+import { repairMisdecoded } from '../../text';
 import { readSentence } from '../reading';
 import type { Link, Linked, Support } from './links';
 import { sharedTerms } from './terms';
@@ -19,7 +20,7 @@ const MOST_SOURCES = 8;
 const NONE: Word[] = [];
 
 export function compare(line: string, rewrite: string): Comparison {
-  const [before, after] = [readSentence(withoutGarble(line)), readSentence(rewrite)];
+  const [before, after] = [readSentence(repairMisdecoded(line)), readSentence(rewrite)];
   const sourcesByIndex = after.words.map(() => NONE);
   const sourcesOf = (word: Word) => sourcesByIndex[word.index] ?? NONE;
   const termLinks = lazy((): Link[] => sharedTerms(comparison));

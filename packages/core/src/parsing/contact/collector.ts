@@ -10,10 +10,7 @@ export type Details = Omit<Contact, 'fullName'>;
 
 const LABELS = anyOf(inAnyLanguage(({ labels }) => labels.contact));
 /** "Email:", "(mobile)", "T:". */
-const LABEL = new RegExp(
-  String.raw`(?<![a-zà-ÿ\d@./])\(?(?:${LABELS}(?: ?[:.]|\)|$|(?= ))|[emptw]:)`,
-  'gi',
-);
+const LABEL = new RegExp(String.raw`(?<![a-zà-ÿ\d@./])\(?(?:${LABELS}(?: ?[:.]|\)|$|(?= ))|[emptw]:)`, 'gi');
 /** A number under some other label is a passport's or a birthday. */
 const OTHER_NUMBER = /^[\p{L} .]{3,25}: ?\d[\d ./-]+$/u;
 const LOOSE_PUNCTUATION = /^[\s,;:/()–—-]+|[\s,;:/(–—-]+$/g;
@@ -41,7 +38,8 @@ export class Collector {
   /** Takes the details out of one part of a line, and returns what is left. */
   take(part: string, cell: Cell): string {
     let rest = this.takeLinks(this.takeField('email', part, cell));
-    if (!/\bfax\b/i.test(rest) && !OTHER_NUMBER.test(rest.replace(LABEL, ''))) rest = this.takeField('phone', rest, cell);
+    if (!/\bfax\b/i.test(rest) && !OTHER_NUMBER.test(rest.replace(LABEL, '')))
+      rest = this.takeField('phone', rest, cell);
     if (!rest || this.takeHiddenLink(rest)) return '';
     const unlabeled = rest.replace(LABEL, '').replace(LOOSE_PUNCTUATION, '');
     if (!hasWords(unlabeled) || this.takePlace(unlabeled, rest, cell)) return '';

@@ -1,6 +1,6 @@
 import { countOf, flatMap } from '../../lists';
 import { isFunctionWord, wordSet } from '../../text';
-import { when } from '../evidence';
+import { when } from '../when';
 import type { Cell } from '../layout/cells';
 import { cellsIn, replaceCells, type Row } from '../layout/rows';
 import { bodySizeOf } from '../layout/typesetting';
@@ -67,7 +67,10 @@ function joinSplitName(rows: Row[], { bodySize }: Clues): Row[] {
   const isSurname =
     !isHeadingText(second.text) &&
     (surname.includes(' ')
-      ? second.size === top.size && wordsOf(whole).length < 5 && !namesWork(surname) && !DOCUMENT_WORD.test(whole)
+      ? second.size === top.size &&
+        wordsOf(whole).length < 5 &&
+        !namesWork(surname) &&
+        !DOCUMENT_WORD.test(whole)
       : second.size === top.size || !namesWork(surname));
   if (!isSurname || wordsOf(top.text).length > 2) return rows;
   return replaceCells(rows, new Map<Cell, string>().set(top, `${top.text} ${second.text}`).set(second, ''));

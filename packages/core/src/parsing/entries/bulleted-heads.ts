@@ -20,7 +20,8 @@ export function unmarkHeads(rows: Row[]): Row[] {
   const [first, second] = rows;
   if (first?.mark !== 'bullet' || !mayHead(first, second)) return rows;
   return rows.map((row, i) => {
-    const isLikeFirst = row.mark === 'bullet' && Math.abs(row.x - first.x) < first.size / 2 && lookAlike(row, first);
+    const isLikeFirst =
+      row.mark === 'bullet' && Math.abs(row.x - first.x) < first.size / 2 && lookAlike(row, first);
     return isLikeFirst && mayHead(row, rows[i + 1])
       ? rowOf([revised(firstCellOf(row), { mark: 'icon' }), ...row.cells.slice(1)], row)
       : row;

@@ -1,6 +1,6 @@
 import { sum } from '../../lists';
 import { namesCareerBreak } from '../../resume';
-import { when } from '../evidence';
+import { when } from '../when';
 import { lookAlike } from '../layout/cells';
 import { capitalizedShare } from '../words/letters';
 import { hasPlaceholder } from '../words/names';
@@ -146,7 +146,14 @@ function sharesEmployer(
   reader: Reader,
 ): boolean {
   const name = names.length === 1 ? names[0] : undefined;
-  if (!organization || !name || namesCareerBreak(name.text) || hasPlaceholder(organization.text) || leanOf(name, reader) < 0) return false;
+  if (
+    !organization ||
+    !name ||
+    namesCareerBreak(name.text) ||
+    hasPlaceholder(organization.text) ||
+    leanOf(name, reader) < 0
+  )
+    return false;
   const employerIsAbove = !title || employerPlaces !== undefined || organization.line < title.line;
   if (!employerIsAbove || (title && !lookAlike(name.cell, title.cell))) return false;
   // Where the title above names its team after a comma, this one may too.

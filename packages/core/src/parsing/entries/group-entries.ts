@@ -1,5 +1,5 @@
 import { countOf, maxBy } from '../../lists';
-import { when } from '../evidence';
+import { when } from '../when';
 import { lookAlike } from '../layout/cells';
 import { shareOf } from '../words/dates';
 import { hasPlaceholder, LIKELY_ORGANIZATION } from '../words/names';

@@ -1,6 +1,6 @@
 import { commonest, countOf, flatMap } from '../../lists';
 import { mayHoldDate, type Period } from '../../resume';
-import { when } from '../evidence';
+import { when } from '../when';
 import { styleOf } from '../layout/cells';
 import type { Paragraph } from '../sections/paragraphs';
 import { shareOf } from '../words/dates';

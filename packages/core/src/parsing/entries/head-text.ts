@@ -47,7 +47,8 @@ export const isContract = (text: string): boolean => CONTRACT.test(text);
 export const isGrade = (text: string): boolean => GRADE.test(text);
 
 /** A type of contract or a length of service, and nothing more. */
-export const isAside = (text: string): boolean => isContract(text) || isPostDetail(text) || !withoutDuration(text).trim();
+export const isAside = (text: string): boolean =>
+  isContract(text) || isPostDetail(text) || !withoutDuration(text).trim();
 
 const isTrimmed = (text: string): boolean =>
   /^\w/.test(text) && /\w$/.test(text) && !text.endsWith('rom') && !text.includes(' ,');

@@ -4,7 +4,8 @@ import { rowOf, type Row } from '../layout/rows';
 import { hasPlaceholder } from '../words/names';
 
 const LONGEST_LABEL = 40;
-const labelsOf = (kind: 'title' | 'organization' | 'when' | 'list') => anyOf(inAnyLanguage(({ labels }) => labels[kind]));
+const labelsOf = (kind: 'title' | 'organization' | 'when' | 'list') =>
+  anyOf(inAnyLanguage(({ labels }) => labels[kind]));
 
 /** "Employer: …". The first group is set for a title and the second for an organization. */
 export const FIELD_LABEL = new RegExp(
@@ -19,7 +20,8 @@ export const LIST_LABEL = new RegExp(
   'i',
 );
 
-const POST_DETAIL = /^(?:salary|(?:average )?hours(?: per |\/)week|series|pay plan|supervisor|okay to contact[\w ]*|may contact) ?:/i;
+const POST_DETAIL =
+  /^(?:salary|(?:average )?hours(?: per |\/)week|series|pay plan|supervisor|okay to contact[\w ]*|may contact) ?:/i;
 
 /** What a government form asks about a post. It is kept, but is no account of the work. */
 export const isPostDetail = (text: string): boolean => text.length < 90 && POST_DETAIL.test(text);

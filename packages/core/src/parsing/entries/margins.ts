@@ -25,7 +25,9 @@ interface Lifted {
 const isRunningText = ({ mark, text }: Cell): boolean =>
   mark === 'bullet' ||
   /^\p{Ll}+\b/u.test(text) ||
-  (text.endsWith('.') && /\p{Ll}{3}\.$/u.test(text) && (capitalizedShare(text) < 0.8 || !text.includes(', '))) ||
+  (text.endsWith('.') &&
+    /\p{Ll}{3}\.$/u.test(text) &&
+    (capitalizedShare(text) < 0.8 || !text.includes(', '))) ||
   (text.length > 20 && capitalizedShare(text) < 0.5);
 
 /** Where the entries' own text starts, if their dates stand in a narrow margin to its left. */

@@ -66,10 +66,12 @@ const isWebAddress = (text: string): boolean => isLink(text) && /^(?:http|www)|\
 function addPiece(head: Head, piece: Piece): void {
   const { text } = piece;
   if (!hasWords(text)) return;
-  if (isContract(text) || isGrade(text) || isWebAddress(text) || isPostDetail(text)) return void head.asides.push(piece);
+  if (isContract(text) || isGrade(text) || isWebAddress(text) || isPostDetail(text))
+    return void head.asides.push(piece);
   if (isStreetAddress(text)) return void head.places.push(piece);
   const [, post, terms] = (text.endsWith(')') && /^(.+?) ?\(([^()]{20,})\)$/.exec(text)) || [];
-  if (post && terms && isContract(terms)) return [post, terms].forEach((part) => addPiece(head, pieceWith(piece, part)));
+  if (post && terms && isContract(terms))
+    return [post, terms].forEach((part) => addPiece(head, pieceWith(piece, part)));
 
   const tail = /[-–—./]/.test(text) ? (text.split(BEFORE_PLACE).at(-1) ?? '') : text;
   const opening = text.slice(0, text.length - tail.length);

@@ -1,5 +1,12 @@
 import { flatMap } from '../../lists';
-import { lostItsMonth, withDate, type Entry, type EntryDates, type ResumeDate, type Section } from '../../resume';
+import {
+  lostItsMonth,
+  withDate,
+  type Entry,
+  type EntryDates,
+  type ResumeDate,
+  type Section,
+} from '../../resume';
 import type { Cell } from '../layout/cells';
 import { readFlows } from '../layout/flows';
 import { Recorder } from '../recorder';
@@ -31,7 +38,9 @@ function datesOf({ dates, title }: Fields, reader: Reader): EntryDates {
   const { startDate, endDate, startWritten, endWritten, isRange } = dates.period;
   const isUpcoming = !isRange && (UPCOMING.test(title?.text ?? '') || UPCOMING.test(dates.cell.text));
   const isGraduation = !isRange && !isUpcoming && reader.kind === 'education';
-  const started = isGraduation ? none : withDate(none, 'startDate', { date: startDate, written: startWritten });
+  const started = isGraduation
+    ? none
+    : withDate(none, 'startDate', { date: startDate, written: startWritten });
   return isUpcoming ? started : withDate(started, 'endDate', { date: endDate, written: endWritten });
 }
 
@@ -58,7 +67,8 @@ function noteFields(
 
 function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, recorder: Recorder): Entry {
   const { title, organization, places, asides } = fields;
-  const isAsideLine = ({ mark, text }: Paragraph) => mark !== 'bullet' && (isLink(text) || isPostDetail(text));
+  const isAsideLine = ({ mark, text }: Paragraph) =>
+    mark !== 'bullet' && (isLink(text) || isPostDetail(text));
   const links = body.filter(isAsideLine).map((cell) => ({ text: cell.text, cell }));
   const extras = [...asides.filter((aside) => !isNote(aside, reader)), ...links];
   const place = places.map(({ text }) => text).join(', ');

@@ -1,5 +1,5 @@
 import { flatMap, maxBy } from '../../lists';
-import { when } from '../evidence';
+import { when } from '../when';
 import { lookAlike } from '../layout/cells';
 import { periodsOf } from '../words/dates';
 import { CERTAIN, hasPlaceholder, TEMPLATE_NAME } from '../words/names';
@@ -20,7 +20,8 @@ const tightestOf = (lines: JudgedLine[]): number =>
   lines.reduce((least, line) => Math.min(least, spaceAbove(line)), Infinity);
 
 /** A place, a link or a length of service: these close a head and never open one. */
-export const isTrailer = ({ text }: JudgedLine): boolean => isAside(text) || isLink(text) || isPlace(text) || isStreetAddress(text);
+export const isTrailer = ({ text }: JudgedLine): boolean =>
+  isAside(text) || isLink(text) || isPlace(text) || isStreetAddress(text);
 
 /** Whether some field of the line, its dates aside, is plainly a title. */
 export function holdsTitle(line: JudgedLine, reader: Reader): boolean {

@@ -1,6 +1,6 @@
 import { maxBy } from '../../lists';
 import { anyOf, inAnyLanguage, namesCareerBreak } from '../../resume';
-import { when } from '../evidence';
+import { when } from '../when';
 import { nameWordOf } from '../words/name-words';
 import { isLegalForm } from '../words/names';
 import { DASH, hasDash, trimPiece } from './head-text';
@@ -28,7 +28,13 @@ const JOINTS = [
   { pattern: /(?<=\S)\/ ?| \/(?=\S)/g, trust: -0.3 },
   { pattern: /, /g, trust: 0.5 },
   { pattern: / \((?=[^()]+\)$)/g, trust: 0.2 },
-  { pattern: new RegExp(` ${anyOf(['for', 'with', ...inAnyLanguage(({ entries }) => entries.at)])} (?=\\p{Lu})`, 'gu'), trust: 0 },
+  {
+    pattern: new RegExp(
+      ` ${anyOf(['for', 'with', ...inAnyLanguage(({ entries }) => entries.at)])} (?=\\p{Lu})`,
+      'gu',
+    ),
+    trust: 0,
+  },
 ];
 const WORD_BEFORE_CAPITAL = /(\p{L}+)(?:\.| I{1,3})?(?= \p{Lu})/gu;
 const BARE_RANK =

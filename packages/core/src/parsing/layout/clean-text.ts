@@ -57,14 +57,16 @@ export const isPlainText = (text: string): boolean => !/[^ -~‘’“”–—�
 
 /** Plain letters for ligatures and full-width forms, plain spaces, and nothing invisible. */
 export function cleanText(text: string): string {
-  return repairMisdecoded(text)
-    .replace(/[\ufb00-\ufb06\uff01-\uff5e]/g, (char) => char.normalize('NFKC'))
-    // A soft hyphen shows at a line's end, and some programs print one for a dash.
-    .replace(/(?<!\p{L})\u00ad|\u00ad(?!\p{Ll})/gu, '-')
-    .replace(/[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060\ufeff]|\ufe0f/g, '')
-    .replace(/[\u2010\u2011]/g, '-')
-    .replace(/[^\S ]/g, ' ')
-    .normalize('NFC');
+  return (
+    repairMisdecoded(text)
+      .replace(/[\ufb00-\ufb06\uff01-\uff5e]/g, (char) => char.normalize('NFKC'))
+      // A soft hyphen shows at a line's end, and some programs print one for a dash.
+      .replace(/(?<!\p{L})\u00ad|\u00ad(?!\p{Ll})/gu, '-')
+      .replace(/[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060\ufeff]|\ufe0f/g, '')
+      .replace(/[\u2010\u2011]/g, '-')
+      .replace(/[^\S ]/g, ' ')
+      .normalize('NFC')
+  );
 }
 
 /** Wide tracking reaches us as "S K I L L S", with a few letters still joined where they were kerned. */

@@ -1,6 +1,6 @@
 import { countOf, sumOf } from '../../lists';
 import { lazy } from '../../text';
-import { when } from '../evidence';
+import { when } from '../when';
 import { hasDate, isMostlyDate } from '../words/dates';
 import { isHeadingText, respaceHeading } from '../words/headings';
 import { isCapitals } from '../words/letters';

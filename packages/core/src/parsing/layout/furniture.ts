@@ -38,7 +38,9 @@ const linesBetween = (cell: Cell, other: Cell): number =>
 
 /** The lines at one edge of a page: the few that a gap parts from the text, or else the outermost. */
 function edgeLines(fromEdge: Cell[]): Cell[] {
-  const gap = fromEdge.findIndex((cell, i) => i > 0 && linesBetween(cell, fromEdge[i - 1] as Cell) > GAP_IN_LINES);
+  const gap = fromEdge.findIndex(
+    (cell, i) => i > 0 && linesBetween(cell, fromEdge[i - 1] as Cell) > GAP_IN_LINES,
+  );
   const outermost = fromEdge[0] as Cell;
   const isFew = gap > 0 && linesBetween(outermost, fromEdge[gap - 1] as Cell) < 3;
   return isFew ? fromEdge.slice(0, gap) : fromEdge.filter((cell) => linesBetween(cell, outermost) < 0.5);
@@ -75,7 +77,8 @@ function furnitureOf(page: PageCells, margin: Cell[], margins: Cell[][], name: s
     if (besideNumber || numbers.includes(cell)) return true;
     const mayGo = cell.page > 0 || (isFoot && !/@|\d{3}/.test(text));
     if (!mayGo || !standsAlone(cell, page, margin)) return false;
-    if (isFoot && margin.some((other) => other.text.startsWith('©') && linesBetween(cell, other) < 3)) return true;
+    if (isFoot && margin.some((other) => other.text.startsWith('©') && linesBetween(cell, other) < 3))
+      return true;
     const repeatsName =
       cell.page > 0 &&
       name.length > 5 &&

@@ -4,7 +4,11 @@ import { hasRange } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
 
 /** The places where the result is implausible, or where the evidence was weak. */
-export function findMarks({ resume, sources, unplacedIds }: Omit<ParsedResume, 'marks' | 'isResume'>): ParseMark[] {
+export function findMarks({
+  resume,
+  sources,
+  unplacedIds,
+}: Omit<ParsedResume, 'marks' | 'isResume'>): ParseMark[] {
   const marks: ParseMark[] = [];
   for (const { line } of linesOf(resume)) {
     const { id, text } = line;

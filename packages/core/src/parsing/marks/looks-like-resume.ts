@@ -4,9 +4,14 @@ import type { ParsedResume } from '../parsed-resume';
 import { hasRange } from '../words/dates';
 
 /** A resume has a dated job, or two of the lesser signs. Its language may be one whose headings are not known. */
-export function looksLikeResume({ resume, readingOrder }: Pick<ParsedResume, 'resume' | 'readingOrder'>): boolean {
+export function looksLikeResume({
+  resume,
+  readingOrder,
+}: Pick<ParsedResume, 'resume' | 'readingOrder'>): boolean {
   const { fullName, email, phone } = resume.contact;
-  const kinds = new Set(resume.sections.filter(({ heading, kind }) => heading && kind !== 'other').map(({ kind }) => kind));
+  const kinds = new Set(
+    resume.sections.filter(({ heading, kind }) => heading && kind !== 'other').map(({ kind }) => kind),
+  );
   const signs = [
     fullName && (email || phone),
     kinds.size > 1,

@@ -59,7 +59,12 @@ function isOwnHeading(candidate: Candidate, usual: HeadingLook, rows: Row[]): bo
   if (look !== model.look || row.cells.length > model.row.cells.length + Number(isLarger)) return false;
   if (isDated(row) || isTitle(text) || degreeEvidence(text) > 0) return false;
   const isCaseless = opensInLowerCase(model.text) && opensInLowerCase(text) && isSetApart(row);
-  if ((usual.standsOut || isSetApart(row)) && kindOf(candidate) && (capitalizedShare(text) > 0.5 || isCaseless)) return true;
+  if (
+    (usual.standsOut || isSetApart(row)) &&
+    kindOf(candidate) &&
+    (capitalizedShare(text) > 0.5 || isCaseless)
+  )
+    return true;
   if (!usual.isReserved || index === 0 || organizationEvidence(text) === CERTAIN) return false;
   const mayBeEmployer = usual.kinds.has('experience') && rows.slice(index + 1, index + 3).some(isDated);
   const isDistinct = usual.standsOutTwice || isSetApart(row);
@@ -83,7 +88,9 @@ function labelsJob(found: Candidate[], at: number, { model, isLarger }: HeadingL
 function headsPartOfJob({ standardKind }: Candidate, under: Row[]): boolean {
   if (standardKind !== 'projects') return false;
   const dated = under.findIndex(isDated);
-  const namesJob = under.slice(dated - 1, dated + 2).some(({ mark, text }) => !mark && text.length < 50 && isTitle(text));
+  const namesJob = under
+    .slice(dated - 1, dated + 2)
+    .some(({ mark, text }) => !mark && text.length < 50 && isTitle(text));
   return dated > 1 && namesJob && under.slice(0, dated).some(({ mark }) => mark === 'bullet');
 }
 
@@ -106,7 +113,8 @@ export function findHeadings(rows: Row[], body: Typesetting): Map<number, Headin
     const { index, text } = candidate;
     const kind = kindOf(candidate);
     if (current === 'experience' && labelsJob(found, at, usual, rows)) return;
-    if (current === 'experience' && headsPartOfJob(candidate, rows.slice(index + 1, found[at + 1]?.index))) return;
+    if (current === 'experience' && headsPartOfJob(candidate, rows.slice(index + 1, found[at + 1]?.index)))
+      return;
     // "Tools" right under "Skills" labels a group.
     if (current === 'skills' && kind === 'skills' && headings.has(index - 1)) return;
     headings.set(index, { text, kind });

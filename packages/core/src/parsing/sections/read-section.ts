@@ -29,12 +29,19 @@ function contentOf(part: SectionRows, conventions: Conventions, recorder: Record
   const { heading, kind = 'other', rows } = part;
   if (kind === 'skills') return readSkills(rows, conventions, recorder);
   if (SECTIONS[kind].holds === 'entries' || (kind !== 'summary' && heading && rows.some(hasDateApart))) {
-    const paragraphs = paragraphsOf(liftMargins(joinWrappedDates(unmarkHeads(rows).map(joinLabel))), conventions);
+    const paragraphs = paragraphsOf(
+      liftMargins(joinWrappedDates(unmarkHeads(rows).map(joinLabel))),
+      conventions,
+    );
     return readEntries(paragraphs, readerFor(kind, conventions), recorder);
   }
   const isGrid = kind !== 'summary' && countOf(rows, ({ cells }) => cells.length > 1) > rows.length / 3;
   return {
-    lines: linesFrom(paragraphsOf(isGrid ? unstack(rows) : rows, conventions, { isList: kind !== 'summary' }), leftEdgeOf(rows), recorder),
+    lines: linesFrom(
+      paragraphsOf(isGrid ? unstack(rows) : rows, conventions, { isList: kind !== 'summary' }),
+      leftEdgeOf(rows),
+      recorder,
+    ),
   };
 }
 

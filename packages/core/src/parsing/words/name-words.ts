@@ -45,11 +45,17 @@ const PREPOSITIONS = wordSet('of for to in on at de del da do du en em fur');
 
 function isRole(key: string): boolean {
   const spelledOut = abbreviations().get(key)?.at(-1) ?? key;
-  return OTHER_ROLES.has(key) || (key.length > 9 && COMPOUND_ROLE.test(key)) || (isListedRole(spelledOut) && !RARELY_ROLES.has(spelledOut));
+  return (
+    OTHER_ROLES.has(key) ||
+    (key.length > 9 && COMPOUND_ROLE.test(key)) ||
+    (isListedRole(spelledOut) && !RARELY_ROLES.has(spelledOut))
+  );
 }
 
 export const nameWordOf = memoizeWords((written): NameWord => {
-  const key = withoutAccents(written).toLowerCase().replace(/[^\p{L}\p{N}]/gu, '');
+  const key = withoutAccents(written)
+    .toLowerCase()
+    .replace(/[^\p{L}\p{N}]/gu, '');
   const isOrganization = ORGANIZATION_NOUNS.has(key);
   return {
     key,

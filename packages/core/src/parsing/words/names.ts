@@ -73,7 +73,11 @@ function weighTitle({ words, heads }: Name, organization: number): number {
 const weigh = memoizeLines((text) => {
   const name = readName(text);
   const organization = weighOrganization(text, name);
-  return { words: name.words, organization, title: namesCareerBreak(text) ? CERTAIN : weighTitle(name, organization) };
+  return {
+    words: name.words,
+    organization,
+    title: namesCareerBreak(text) ? CERTAIN : weighTitle(name, organization),
+  };
 });
 
 export const wordsOf = (text: string): NameWord[] => weigh(text).words;

@@ -51,6 +51,7 @@ const CITY_BY_SHAPE = /^(?:[A-Z]\S+ ){1,4}Area$|^[A-Z][a-z]+ City$/;
 export function placeKindsOf(name: string): readonly PlaceKind[] {
   if (name.length > LONGEST_NAME) return [];
   const bare = (name.includes('.') ? name.replaceAll('.', '') : name).trim();
-  if (REGION_CODES.has(/^[A-Z][a-z]$/.test(bare) && bare !== 'Co' ? bare.toUpperCase() : bare)) return ['state'];
+  if (REGION_CODES.has(/^[A-Z][a-z]$/.test(bare) && bare !== 'Co' ? bare.toUpperCase() : bare))
+    return ['state'];
   return kindsByName().get(bare.toLowerCase()) ?? (CITY_BY_SHAPE.test(name) ? ['city'] : []);
 }

@@ -1,4 +1,5 @@
-import { correctionOf, withoutGarble, wordsOf } from '../../vocabulary/wording';
+import { repairMisdecoded } from '../../text';
+import { correctionOf, wordsOf } from '../../vocabulary/wording';
 import { capitalized, replaced, swap, type Edit } from '../sentence-edits';
 
 const DOUBLED_WORD = /(?<![\p{L}-])(the|and|to|of|for|with|a|an) \1(?![\p{L}-])/gu;
@@ -6,7 +7,7 @@ const SPACE_BEFORE_MARK = /(?<=\p{L}) ([,;])(?= )/gu;
 const COMMA_WITHOUT_SPACE = /(?<=\p{Ll}{2}) ?,(?=\p{L}{2})/gu;
 
 export function mendCharacters(sentence: string): Edit | undefined {
-  const text = withoutGarble(sentence);
+  const text = repairMisdecoded(sentence);
   return text === sentence ? undefined : { text, does: 'Mends garbled characters.' };
 }
 
