@@ -22,8 +22,8 @@ const dataAsJson: Plugin = {
 };
 
 /**
- * Bundles a program in parts that load as each is needed. The root package's own dependencies stay
- * outside: they bring native code, workers or data that they find by path.
+ * Bundles a program in parts that load as each is needed. The root package's own dependencies and
+ * node-llama-cpp stay outside: they bring native code, workers or data that they find by path.
  */
 export function bundleForNode(entryPoints: Record<string, string>, folder: string) {
   rmSync(folder, { recursive: true, force: true });
@@ -41,7 +41,7 @@ export function bundleForNode(entryPoints: Record<string, string>, folder: strin
     minifyWhitespace: true,
     minifySyntax: true,
     metafile: true,
-    external: Object.keys(manifest.dependencies),
+    external: [...Object.keys(manifest.dependencies), 'node-llama-cpp'],
     resolveExtensions: ['.bundled.ts', '.ts', '.js', '.json'],
     plugins: [dataAsJson],
     banner: { js: COMMONJS_GLOBALS },

@@ -3,7 +3,7 @@ import { commandIn } from '@honest-resume/cli/testing/command';
 import { POSTING, RESUME } from '@honest-resume/cli/testing/samples';
 import assert from 'node:assert/strict';
 import { execFileSync, execSync } from 'node:child_process';
-import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
+import { mkdtempSync, readdirSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { name, version } from '../package.json';
@@ -39,6 +39,13 @@ try {
   writeFileSync(join(folder, 'package.json'), '{}');
   npm(`install --prefer-offline --no-audit --no-fund ./${name}-${version}.tgz`);
   assert.equal(npm(`exec --no -- ${name} --version`).trim(), version);
+
+  const builds = readdirSync(join(folder, 'node_modules/@node-llama-cpp'));
+  assert.doesNotMatch(builds.join(), /cuda|vulkan/);
+  const loadLlama = `await (await import('node-llama-cpp')).getLlama({ build: 'never' }); process.exit()`;
+  writeFileSync(join(dist, 'load-llama.js'), loadLlama);
+  execFileSync(process.execPath, [join(dist, 'load-llama.js')]);
+  console.log('Works: llama.cpp, with no GPU build installed');
 
   writeFileSync(join(folder, 'resume.txt'), RESUME);
   writeFileSync(join(folder, 'posting.txt'), POSTING);
