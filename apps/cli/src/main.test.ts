@@ -1,6 +1,15 @@
-import { execFileSync } from 'node:child_process';
+import { execFileSync, spawnSync } from 'node:child_process';
 import { once } from 'node:events';
-import { existsSync, linkSync, mkdirSync, mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
+import {
+  existsSync,
+  linkSync,
+  mkdirSync,
+  mkdtempSync,
+  readdirSync,
+  readFileSync,
+  rmSync,
+  writeFileSync,
+} from 'node:fs';
 import { createServer } from 'node:http';
 import { join, resolve } from 'node:path';
 import { afterAll, beforeAll, describe, expect, test } from 'vitest';
@@ -153,4 +162,28 @@ test.each([
 ])('%j exits with 2 and says %j', async (args, message) => {
   expect(await run(args)).toEqual({ code: 2, stdout: '', stderr: expect.stringContaining(message) });
   expect(readFileSync(inFolder('resume.txt'), 'utf8')).toBe(RESUME);
+});
+
+describe.runIf(process.platform === 'linux')('with no room to write', () => {
+  const inShell = (script: string) =>
+    spawnSync('sh', ['-c', script, process.execPath, 'dist/honest-resume.js'], {
+      cwd: folder,
+      encoding: 'utf8',
+    });
+
+  test('the file that --out names is left as it was', () => {
+    mkdirSync(inFolder('kept'));
+    writeFileSync(inFolder('kept/resume.pdf'), 'the last one');
+    const { stderr } = inShell('ulimit -f 2; "$0" "$1" export resume.txt --out kept/resume.pdf');
+    expect(stderr).toMatch(/^Could not write/);
+    expect(readFileSync(inFolder('kept/resume.pdf'), 'utf8')).toBe('the last one');
+    expect(readdirSync(inFolder('kept'))).toEqual(['resume.pdf']);
+  });
+
+  test.each(['score resume.txt', 'export resume.txt --out -'])('%s says so in one line', (args) => {
+    expect(inShell(`"$0" "$1" ${args} > /dev/full`)).toMatchObject({
+      status: 3,
+      stderr: 'Could not write to standard output: no space left on device.\n',
+    });
+  });
 });

@@ -3,6 +3,7 @@ import { InputError } from '@honest-resume/core/errors';
 import { CommanderError } from 'commander';
 import { cacheCompiledCode } from './cache-compiled-code';
 import { EXIT } from './exit-codes';
+import { systemReason } from './files/system-problem';
 import { createProgram } from './program';
 import { tell } from './terminal/print';
 
@@ -22,7 +23,9 @@ function report(error: unknown): number {
 process.on('uncaughtException', (error) => process.exit(report(error)));
 // A reader such as `head` may stop listening early.
 process.stdout.on('error', (error: NodeJS.ErrnoException) => {
-  if (error.code !== 'EPIPE') throw error;
+  if (error.code === 'EPIPE') return;
+  tell(`Could not write to standard output: ${systemReason(error) ?? error.code}.`);
+  process.exit(EXIT.failed);
 });
 
 cacheCompiledCode();

@@ -36,6 +36,10 @@ const FAILURES: Record<FailureCode, Failure> = {
     422,
     'The model declined to reword these lines. You can still edit them yourself.',
   ),
+  'model-key-refused': refused(
+    502,
+    'The model’s server refused the API key. Whoever runs this server must correct HONEST_RESUME_MODEL_KEY.',
+  ),
   busy: failed(503, 'The server is busy. Try again in a minute.'),
   timeout: failed(504, 'Tailoring took too long. Try again in a moment.'),
   'model-error': failed(502, 'The model gave no usable answer. Try again.'),

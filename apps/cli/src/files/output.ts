@@ -1,6 +1,6 @@
 import { fstatSync, statSync } from 'node:fs';
 import type { Stats } from 'node:fs';
-import { access, constants, readFile, writeFile } from 'node:fs/promises';
+import { access, constants, readFile } from 'node:fs/promises';
 import { dirname, extname } from 'node:path';
 import { InputError } from '@honest-resume/core/errors';
 import type { Resume } from '@honest-resume/core/resume';
@@ -10,6 +10,7 @@ import { layOutResume, writeResume } from '@honest-resume/documents/write';
 import { fontPath } from '../assets';
 import { tell } from '../terminal/print';
 import { STANDARD_STREAM } from './inputs';
+import { replaceFile } from './replace-file';
 import { cannot, IS_A_FOLDER, systemProblem } from './system-problem';
 
 export interface OutputOptions {
@@ -74,7 +75,7 @@ export async function openOutput(options: OutputOptions, inputs: string[]) {
     async save(resume: Resume): Promise<void> {
       const bytes = await writeResume(resume, { ...page, format });
       if (out === STANDARD_STREAM) return void process.stdout.write(bytes);
-      await writeFile(out, bytes).catch((error: unknown) => {
+      await replaceFile(out, bytes).catch((error: unknown) => {
         throw systemProblem('write', out, error);
       });
       tell(`Saved ${out}`);

@@ -29,9 +29,9 @@ function setUp(counters = memoryCounters(), hashKey = 'key') {
   return { request, slowly };
 }
 
-test('every request counts toward the 10 a minute, for its own subscription only', async () => {
+test('every request counts toward the 30 a minute, for its own subscription only', async () => {
   const { request } = setUp();
-  for (let index = 0; index < 10; index++)
+  for (let index = 0; index < 30; index++)
     expect(await request('ada', failure('model-error'))).toBe('model-error');
   vi.advanceTimersByTime(59_000);
   expect(await request('ada')).toBe('rate-limited');
@@ -40,10 +40,10 @@ test('every request counts toward the 10 a minute, for its own subscription only
   expect(await request('ada')).toBe('done');
 });
 
-test('only successes count toward the 500 in 30 days', async () => {
+test('only successes count toward the 4,000 in 30 days', async () => {
   const { request, slowly } = setUp();
-  expect(await slowly(600, () => request('ada', failure('timeout')))).toEqual(['timeout']);
-  expect(await slowly(500, () => request('ada'))).toEqual(['done']);
+  expect(await slowly(4_100, () => request('ada', failure('timeout')))).toEqual(['timeout']);
+  expect(await slowly(4_000, () => request('ada'))).toEqual(['done']);
   vi.advanceTimersByTime(29 * DAY_MS);
   expect(await request('ada')).toBe('rate-limited');
   vi.advanceTimersByTime(DAY_MS);
@@ -65,9 +65,9 @@ test('a request that throws frees its place', async () => {
   expect(await request('ada')).toBe('done');
 });
 
-test('Sandbox purchases share 50 successes a day, and take none from a paid plan', async () => {
+test('Sandbox purchases share 300 successes a day, and take none from a paid plan', async () => {
   const { request, slowly } = setUp();
-  expect(await slowly(50, (index) => request(`sandbox ${index}`))).toEqual(['done']);
+  expect(await slowly(300, (index) => request(`sandbox ${index}`))).toEqual(['done']);
   expect([await request('sandbox new'), await request('ada')]).toEqual(['rate-limited', 'done']);
   vi.advanceTimersByTime(DAY_MS);
   expect(await request('sandbox new')).toBe('done');

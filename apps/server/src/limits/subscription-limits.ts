@@ -1,4 +1,4 @@
-import { DAY_MS } from '@honest-resume/core/allowance';
+import { ALLOWANCE, DAY_MS } from '@honest-resume/core/allowance';
 import { TAILORING_DEADLINE_MS, type TailorReply } from '@honest-resume/core/contract';
 import { createHmac } from 'node:crypto';
 import { failure } from '../failures';
@@ -6,17 +6,20 @@ import type { Subscription } from '../subscriptions/verify-transaction';
 import type { Counters } from './counters';
 
 const MINUTE_MS = 60_000;
-const REQUESTS_A_MINUTE = 10;
+const REQUESTS_A_MINUTE = 30;
+
+/** An honest application makes a handful: the resume, the letter, and each again after edits. */
+const REQUESTS_AN_APPLICATION = 25;
 
 /** The allowance is counted on the device. These only bound abuse, so they are far above honest use. */
 const PAID_CAP = {
-  successes: 500,
+  successes: ALLOWANCE * REQUESTS_AN_APPLICATION,
   periodMs: 30 * DAY_MS,
   message: 'This subscription has been used far more than a plan includes. Try again in a few days.',
 };
 /** Test purchases are free, so all of them share this. It is daily so that App Review is never shut out for long. */
 const SANDBOX_CAP = {
-  successes: 50,
+  successes: 300,
   periodMs: DAY_MS,
   message: 'Test purchases have used up their shared limit for today. Try again tomorrow.',
 };

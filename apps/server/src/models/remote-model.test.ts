@@ -47,7 +47,7 @@ test.each([
   ['no choices', 200, { choices: [] }, 'model-error'],
   ['an overflow', 400, { error: { type: 'exceed_context_size_error' } }, 'model-error'],
   ['still loading', 503, { error: { type: 'unavailable_error' } }, 'model-unavailable'],
-  ['a wrong key', 401, {}, 'model-unavailable'],
+  ['a wrong key', 401, {}, 'model-key-refused'],
 ])('%s', async (_name, status, body, code) => {
   const { url } = await standIn((response) => response.writeHead(status).end(JSON.stringify(body)));
   const model = connectRemoteModel(url, { name: 'small' });
@@ -72,4 +72,49 @@ test('cancelling closes the connection, which is what stops the server', async (
     signal: cancel.signal,
   });
   await expect.poll(() => closed).toBe(true);
+});
+
+const ask = (url: string) =>
+  connectRemoteModel(url, { name: 'small' }).complete(
+    {
+      instructions: '',
+      examples: [],
+      input: ROTA_LINE,
+      maxTokens: 9,
+      schema: { type: 'object', properties: {}, required: [], additionalProperties: false },
+    },
+    new AbortController().signal,
+  );
+
+test('a reply that never ends is cut off', async () => {
+  const { url } = await standIn((response) => {
+    const more = () => void response.write('x'.repeat(100_000));
+    response.on('drain', more);
+    more();
+  });
+  await expect(ask(url)).rejects.toThrow('too large');
+});
+
+test('a 429 is tried again, and one that lasts is no outage', async () => {
+  let refusals = 2;
+  const { url } = await standIn((response) =>
+    response
+      .writeHead(refusals-- > 0 ? 429 : 200, { 'retry-after': '0' })
+      .end(JSON.stringify(chat(unchanged))),
+  );
+  expect(await ask(url)).toMatchObject({ text: unchanged.content });
+  refusals = Infinity;
+  expect(await ask(url).catch((error) => error.constructor)).toBe(Error);
+});
+
+test.each([
+  '{"prompt_tokens":-5,"completion_tokens":-1}',
+  '{"prompt_tokens":3,"completion_tokens":1e999,"prompt_tokens_details":{"cached_tokens":9}}',
+  '{"prompt_tokens":"12","completion_tokens":null}',
+  '"none"',
+])('the counts %s lose no answer', async (usage) => {
+  const { url } = await standIn((response) =>
+    response.end(`{"usage":${usage},${JSON.stringify(chat(unchanged)).slice(1)}`),
+  );
+  expect(await ask(url)).toMatchObject({ text: unchanged.content, tokensRead: 0, tokensWritten: 0 });
 });

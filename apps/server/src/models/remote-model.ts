@@ -1,5 +1,6 @@
+import { setTimeout as wait } from 'node:timers/promises';
 import * as z from 'zod';
-import { ModelOutage, type ITailorModel, type Prompt } from './tailor-model';
+import { ModelKeyRefused, ModelOutage, type ITailorModel, type Prompt } from './tailor-model';
 
 interface RemoteOptions {
   /** By default, the first model that the server lists. */
@@ -10,7 +11,17 @@ interface RemoteOptions {
 
 const DEFAULT_SLOTS = 4;
 const READY_TIMEOUT_MS = 2_000;
-const OUTAGE_STATUSES = new Set([401, 403, 404, 429, 502, 503, 504]);
+const KEY_STATUSES = new Set([401, 403]);
+const OUTAGE_STATUSES = new Set([404, 502, 503, 504]);
+const TOO_MANY_REQUESTS = 429;
+/** How long to wait before each new try, unless the server says. */
+const RETRY_SECONDS = [0.5, 1, 2];
+const LONGEST_RETRY_SECONDS = 5;
+/** An answer is a few kilobytes. A hosted service may list hundreds of models. */
+const MOST_BYTES = { '/chat/completions': 128_000, '/models': 2_000_000 };
+
+/** Counts only feed the metrics, so an odd one is no reason to lose an answer. */
+const tokenCount = z.int().nonnegative().catch(0);
 
 const modelListSchema = z.object({ data: z.tuple([z.object({ id: z.string() })], z.unknown()) });
 
@@ -23,12 +34,24 @@ const chatSchema = z.object({
   ]),
   usage: z
     .object({
-      prompt_tokens: z.number(),
-      completion_tokens: z.number(),
-      prompt_tokens_details: z.object({ cached_tokens: z.number().nullish() }).nullish(),
+      prompt_tokens: tokenCount,
+      completion_tokens: tokenCount,
+      prompt_tokens_details: z.object({ cached_tokens: tokenCount }).catch({ cached_tokens: 0 }),
     })
-    .nullish(),
+    .optional()
+    .catch(undefined),
 });
+
+/** Undefined as soon as there is more than `mostBytes`, which also closes the connection. */
+async function readUpTo(response: Response, mostBytes: number): Promise<string | undefined> {
+  const chunks: Uint8Array[] = [];
+  let bytes = 0;
+  for await (const chunk of response.body ?? []) {
+    if ((bytes += chunk.length) > mostBytes) return undefined;
+    chunks.push(chunk);
+  }
+  return Buffer.concat(chunks).toString();
+}
 
 function chatRequest({ instructions, examples, input, schema, maxTokens }: Prompt, model: string) {
   return {
@@ -58,17 +81,32 @@ export function connectRemoteModel(address: string, options: RemoteOptions = {})
   };
   let name = options.name;
 
+  async function send(path: keyof typeof MOST_BYTES, signal: AbortSignal, body?: object) {
+    try {
+      const request = { method: body ? 'POST' : 'GET', headers, body: body && JSON.stringify(body), signal };
+      const response = await fetch(base + path, request);
+      const retryAfter = Number(response.headers.get('retry-after') ?? NaN);
+      return { status: response.status, retryAfter, text: await readUpTo(response, MOST_BYTES[path]) };
+    } catch {
+      signal.throwIfAborted();
+      throw new ModelOutage('The model server cannot be reached');
+    }
+  }
+
   // A server's error body can quote the prompt, so none is ever put in an error.
-  async function call(path: string, signal: AbortSignal, body?: object): Promise<unknown> {
-    const request = { method: body ? 'POST' : 'GET', headers, body: body && JSON.stringify(body), signal };
-    const { status, text } = await fetch(base + path, request)
-      .then(async (response) => ({ status: response.status, text: await response.text() }))
-      .catch(() => {
-        signal.throwIfAborted();
-        throw new ModelOutage('The model server cannot be reached');
-      });
+  async function call(path: keyof typeof MOST_BYTES, signal: AbortSignal, body?: object): Promise<unknown> {
+    let reply = await send(path, signal, body);
+    for (const usual of RETRY_SECONDS) {
+      const seconds = reply.retryAfter >= 0 ? reply.retryAfter : usual;
+      if (reply.status !== TOO_MANY_REQUESTS || seconds > LONGEST_RETRY_SECONDS) break;
+      await wait(seconds * 1000, undefined, { signal });
+      reply = await send(path, signal, body);
+    }
+    const { status, text } = reply;
+    if (KEY_STATUSES.has(status)) throw new ModelKeyRefused(`The model server answered ${status}`);
     if (OUTAGE_STATUSES.has(status)) throw new ModelOutage(`The model server answered ${status}`);
     if (status !== 200) throw new Error(`The model server answered ${status}`);
+    if (text === undefined) throw new Error('The model server’s reply is too large');
     return JSON.parse(text);
   }
 
@@ -85,7 +123,7 @@ export function connectRemoteModel(address: string, options: RemoteOptions = {})
       return {
         text: message.content ?? '',
         blocked: finish_reason === 'content_filter' || Boolean(message.refusal),
-        tokensRead: (usage?.prompt_tokens ?? 0) - (usage?.prompt_tokens_details?.cached_tokens ?? 0),
+        tokensRead: usage ? Math.max(0, usage.prompt_tokens - usage.prompt_tokens_details.cached_tokens) : 0,
         tokensWritten: usage?.completion_tokens ?? 0,
       };
     },

@@ -1,3 +1,5 @@
+import type { FailureCode } from '@honest-resume/core/contract';
+
 /** A JSON object whose fields are all required: the part of JSON Schema that every backend can enforce. */
 export interface AnswerSchema {
   type: 'object';
@@ -35,4 +37,11 @@ export interface ITailorModel {
 }
 
 /** The backend as a whole is down, as opposed to one prompt going wrong. */
-export class ModelOutage extends Error {}
+export class ModelOutage extends Error {
+  readonly code: FailureCode = 'model-unavailable';
+}
+
+/** Waiting will not end this one: a setting is wrong. */
+export class ModelKeyRefused extends ModelOutage {
+  override readonly code = 'model-key-refused';
+}

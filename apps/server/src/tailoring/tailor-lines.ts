@@ -19,7 +19,7 @@ export function replyWithoutModel(content: TailorContent, why: 'downloading' | '
 function failureIn({ outcomes, outage }: Wording, signal: AbortSignal): FailureCode | undefined {
   const kinds = new Set([...outcomes.values()].map(({ kind }) => kind));
   // Half a result is not worth one of the user's applications when trying again would give a whole one.
-  if (outage) return 'model-unavailable';
+  if (outage) return outage.code;
   if (kinds.has('offered') || kinds.has('withheld') || kinds.has('unchanged')) return undefined;
   if (signal.aborted || kinds.size === 0) return 'timeout';
   if (kinds.has('declined')) return 'model-declined';

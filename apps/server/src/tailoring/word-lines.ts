@@ -17,7 +17,7 @@ export interface WordingOptions {
 export interface Wording {
   /** Only the lines that were started in time. */
   outcomes: Map<TailorBullet, Outcome>;
-  outage: boolean;
+  outage?: ModelOutage;
 }
 
 /** Gives the model one line at a time in each of its slots, in the order sent, which is best first. */
@@ -26,7 +26,7 @@ export async function wordLines(
   model: ITailorModel,
   { signal, arrival = performance.now(), onCompletion, onError }: WordingOptions,
 ): Promise<Wording> {
-  const wording: Wording = { outcomes: new Map(), outage: false };
+  const wording: Wording = { outcomes: new Map() };
   const elsewhere = [...skills, ...bullets.map(({ text }) => text)];
   const lastStart = lastStartFor(arrival);
   // The slots share this one iterator, so each line is taken once.
@@ -34,7 +34,7 @@ export async function wordLines(
 
   function noteError(error: unknown) {
     onError?.(error);
-    wording.outage ||= error instanceof ModelOutage;
+    if (error instanceof ModelOutage) wording.outage = error;
   }
 
   async function word(bullet: TailorBullet): Promise<Outcome> {

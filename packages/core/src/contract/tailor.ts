@@ -65,6 +65,7 @@ export const failureCodeSchema = z.enum([
   'model-declined',
   'model-error',
   'model-unavailable',
+  'model-key-refused',
   'server-error',
 ]);
 

@@ -1,3 +1,4 @@
+import { FILE_LIMITS } from '@honest-resume/core/pages';
 import {
   emptySection,
   hasContent,
@@ -23,7 +24,11 @@ const joined = (separator: string, ...parts: (string | undefined)[]): string =>
   parts.filter(Boolean).join(separator);
 const labeled = (label: string, value: string): string => (label && value ? `${label}: ${value}` : '');
 
+/** An embedded photo, a key, or indentation. */
+const NOT_CONTENT = /"data:[^"]*"|"\w+": ?|\n\s*/g;
+
 function validate(text: string): JsonResume {
+  if (text.replace(NOT_CONTENT, '').length > FILE_LIMITS.characters) throw fileProblem('too-many-pages');
   let data: unknown;
   try {
     // A resume copied out of a chat keeps its Markdown fence.

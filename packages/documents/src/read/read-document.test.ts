@@ -47,6 +47,8 @@ it.each<[string, string, () => Uint8Array | Promise<Uint8Array>]>([
     'unreadable-date',
     () => jsonOf({ work: [{ startDate: '01/02/2019' }] }),
   ],
+  ['a book in JSON', 'too-many-pages', () => jsonOf({ basics: { summary: 'word '.repeat(41_000) } })],
+  ['JSON of countless empty jobs', 'too-many-pages', () => jsonOf({ work: Array(100_000).fill({}) })],
   ['JSON of another kind', 'not-json-resume', () => jsonOf({ dependencies: {} })],
   ['JSON with a date in words', 'unreadable-date', () => jsonOf({ work: [{ startDate: 'last spring' }] })],
 ])('refuses %s', async (_, code, make) => {
@@ -71,6 +73,11 @@ it('reads text as Notepad saves it', async () => {
 });
 
 describe('JSON Resume', () => {
+  it('does not count an embedded photo toward its length', async () => {
+    const basics = { name: 'Ilse Maravich', image: `data:image/png;base64,${'A'.repeat(500_000)}` };
+    expect((await parseFile(jsonOf({ basics }))).resume.contact.fullName).toBe('Ilse Maravich');
+  });
+
   it('keeps every section', async () => {
     const { resume, roles } = await parseFile(
       jsonOf({

@@ -1,5 +1,6 @@
 import { arbitraryResume, buildResume } from '@honest-resume/core/testing';
 import { validate } from '@jsonresume/schema';
+import { version } from '@jsonresume/schema/package.json';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { fullResume } from './testing/full-resume';
@@ -16,6 +17,10 @@ test('every resume is valid against the published schema', () => {
     fc.property(arbitraryResume, (resume) => void expect(schemaErrors(resume)).toBeNull()),
     { seed: 1, examples: [[fullResume], [typedCarelessly]] },
   );
+});
+
+test('names the version of the schema that it is valid against', () => {
+  expect(jsonOf(fullResume).$schema).toContain(`@jsonresume/schema@${version}/`);
 });
 
 test('each section goes to its own field', () => {

@@ -90,7 +90,7 @@ function toJsonResume(resume: Resume) {
   const entries = (kind: SectionKind) => ofKind(kind).flatMap((section) => section.entries);
   const lines = (kind: SectionKind) => ofKind(kind).flatMap((section) => textsOf(section.lines));
   return {
-    $schema: 'https://raw.githubusercontent.com/jsonresume/resume-schema/v1.0.0/schema.json',
+    $schema: 'https://unpkg.com/@jsonresume/schema@1.3.1/schema.json',
     basics: {
       name: contact.fullName,
       label: headline,

@@ -8,7 +8,7 @@ const TERMS = {
   'What a plan gives': [
     `A monthly or yearly plan gives ${ALLOWANCE} tailored applications a month. The allowance resets each month on the day of your first purchase, or on the last day of a shorter month. What you do not use does not carry over.`,
     'An application counts only when its result is saved on your device and offers at least one keyword or clarity change. A request that fails, is refused, takes too long or is canceled does not count. Nor does reopening the same resume and posting.',
-    'To keep the service fair, our server takes one request at a time from a subscription, 10 a minute, and 500 results in 30 days.',
+    'To keep the service fair, our server takes one request at a time from a subscription, 30 a minute, and 4,000 results in 30 days.',
   ],
   'Paying and canceling': [
     'Plans are sold through Apple’s App Store at the price shown before you confirm. There is no trial. A plan renews by itself unless you cancel at least 24 hours before the period ends.',
