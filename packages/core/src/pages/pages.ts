@@ -32,6 +32,8 @@ export interface Page {
   declaresColumns?: boolean;
   /** Set where the program that made the page breaks words at the ends of lines. */
   hyphenates?: boolean;
+  /** A word processor's file is read as one long page. This is how many it prints on, where the file says. */
+  printedPages?: number;
 }
 
 /** What every source becomes, so that one parser reads them all. */

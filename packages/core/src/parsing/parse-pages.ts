@@ -22,12 +22,20 @@ import { readTable } from './sections/table';
 const isPreamble = ({ heading, kind }: SectionRows): boolean => !heading && !kind;
 const asRead = ({ text, mark }: Row): string => (mark === 'bullet' ? `• ${text}` : text);
 
+/** A blank page at the end of a file is none of the resume's. */
+function pageCountOf(pages: Pages): number | undefined {
+  const [first] = pages;
+  if (first?.origin === 'word' || first?.origin === 'text') return first.printedPages;
+  return pages.filter(({ runs }) => runs.length > 0).length || undefined;
+}
+
 function layoutOf(pages: Pages, { columns }: Pick<LayoutFacts, 'columns'>): LayoutFacts {
   const checked = pages.some(({ origin }) => origin !== 'text');
   return {
     checked,
     columns: checked && columns,
     textInImages: pages.some(({ origin, runs }) => origin === 'recognition' && runs.length > 0),
+    pageCount: pageCountOf(pages),
   };
 }
 

@@ -20,6 +20,8 @@ export interface LayoutFacts {
   checked: boolean;
   columns: boolean;
   textInImages: boolean;
+  /** How many pages it took, where that is known. */
+  pageCount?: number;
 }
 
 export const UNCHECKED_LAYOUT: LayoutFacts = { checked: false, columns: false, textInImages: false };

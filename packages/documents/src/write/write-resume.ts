@@ -43,3 +43,7 @@ export async function writeResume(
 /** The PDF's pages as plain data, for a preview. It throws as `writeResume` does. */
 export const layOutResume = async (resume: Resume, options: PageOptions): Promise<PageLayout[]> =>
   (await import('./pdf')).layOut(resume, withDefaults(options));
+
+/** How many pages the PDF takes. A character that no font has does not stop it. */
+export const countPages = async (resume: Resume, options: PageOptions): Promise<number> =>
+  (await import('./pdf')).countPages(resume, withDefaults(options));

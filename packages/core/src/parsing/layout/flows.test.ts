@@ -31,7 +31,7 @@ describe('columns', () => {
     const parsed = parsePages([page(TOP, runs)]);
     expect(outline(parsed)).toEqual(JOBS);
     expect(skillsOf(parsed.resume).map(({ text }) => text)).toEqual(['Glazing', 'Pricing', 'Dutch']);
-    expect(parsed.layout).toEqual({ checked: true, columns: true, textInImages: false });
+    expect(parsed.layout).toEqual({ checked: true, columns: true, textInImages: false, pageCount: 1 });
   });
 
   it.each([

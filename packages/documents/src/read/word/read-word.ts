@@ -6,7 +6,8 @@ import { formatsFrom } from './formats';
 import { Typesetter } from './typesetter';
 import { childAt, findAll, parseXml, type XmlElement } from './xml';
 
-const PARTS = /^word\/(?:(?:document|styles|header|footer)\d*\.xml|_rels\/document\d*\.xml\.rels)$/;
+const PARTS =
+  /^(?:word\/(?:(?:document|styles|header|footer)\d*\.xml|_rels\/document\d*\.xml\.rels)|docProps\/app\.xml)$/;
 /** Forty pages of heavily formatted text come to a few megabytes of XML. */
 const LARGEST_PART = 12 * MEGABYTE;
 const PAGE = { width: 612, margin: 36 };
@@ -74,6 +75,7 @@ export function readWord(bytes: Uint8Array): SourceDocument {
     height: frame.y + PAGE.margin,
     runs,
     links: linksIn(parts(/rels$/)[0]),
+    printedPages: Number(childAt(parts(/^docProps/)[0], 'Pages')?.text) || undefined,
     declaresColumns: hasColumns || hasColumnSection(body),
   };
   return { kind: 'word', pages: [page], unreadablePages: [] };

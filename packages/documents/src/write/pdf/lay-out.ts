@@ -75,14 +75,21 @@ async function fitToPages(blocks: Block[], { design, paper, loadFont }: LayoutOp
 export const layOut = async (resume: Resume, options: LayoutOptions): Promise<PageLayout[]> =>
   (await fitToPages(outlineOf(resume), options)).pages;
 
-/**
- * The spacing that the PDF would take, for a Word file to fill about the same pages. Other scripts are
- * measured as if they were Latin, since Word can print what our fonts lack.
- */
-export async function fittingTypography(resume: Resume, options: LayoutOptions): Promise<Typography> {
-  const blocks = outlineOf(resume).map((block) => ({
+/** Scripts beyond Latin are measured as if they were Latin, since Word can print what our fonts lack. */
+function measurable(resume: Resume): Block[] {
+  return outlineOf(resume).map((block) => ({
     ...block,
     spans: block.spans.map((span) => ({ ...span, text: span.text.replace(BEYOND_LATIN_1, 'n') })),
   }));
-  return (await fitToPages(blocks, options)).typography;
+}
+
+/** The spacing that the PDF would take, for a Word file to fill about the same pages. */
+export const fittingTypography = async (resume: Resume, options: LayoutOptions): Promise<Typography> =>
+  (await fitToPages(measurable(resume), options)).typography;
+
+export async function countPages(resume: Resume, options: LayoutOptions): Promise<number> {
+  const fitted = await fitToPages(outlineOf(resume), options).catch(() =>
+    fitToPages(measurable(resume), options),
+  );
+  return fitted.pages.length;
 }
