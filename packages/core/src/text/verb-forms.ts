@@ -1,6 +1,6 @@
-import { lazy } from './memoize';
+import { memoizeWords } from './memoize';
 import VERBS from './verbs.json';
-import { irregularParticipleOf, irregularPastOf } from './word-forms';
+import { irregularBaseOf, irregularParticipleOf, irregularPastOf } from './word-forms';
 import { wordSet } from './word-sets';
 
 export type VerbForm = 'base' | 'third' | 'past' | 'participle' | 'gerund';
@@ -11,42 +11,105 @@ export interface Verb {
   forms: VerbForm[];
 }
 
-const stressedAtEnd = wordSet(
-  'admit begin confer control debug format input patrol program refer reset submit transfer transmit',
-);
+const FORMS = ['base', 'third', 'past', 'gerund', 'participle'] as const;
+
+const verbsOfWork = wordSet(VERBS.join(' '));
+const stressedAtEnd =
+  wordSet(`acquit admit allot babysit begin commit compel confer control debug defer deter equip
+  excel expel forget format incur infer input occur omit outfit output patrol permit prefer program propel recap
+  recur refer refit remit rerun reset resubmit submit transfer transmit unclog unplug unwrap unzip`);
 
 function beforeVowel(base: string): string {
-  if (/^[^aeiou]+[aeiou][^aeiouwxy]$/.test(base) || stressedAtEnd.has(base)) return base + base.slice(-1);
-  return base.replace(/(?<!e)e$/, '');
+  if (/^(?:[^aeiou]+|s?qu)[aeiou][^aeiouwxy]$/.test(base) || stressedAtEnd.has(base))
+    return base + base.slice(-1);
+  return base.endsWith('ee') ? base : base.replace(/e$/, '');
 }
+
+const ODD_FORMS: Record<string, string | undefined> = {
+  'be third': 'is',
+  'be past': 'was',
+  'be participle': 'been',
+  'be gerund': 'being',
+  'have third': 'has',
+  'have past': 'had',
+  'have participle': 'had',
+  'tie gerund': 'tying',
+};
 
 /** A verb in the form wanted: "write" as writes, wrote, written or writing. */
 export function inflect(base: string, form: VerbForm): string {
-  const withI = base.replace(/(?<=[^aeiou])y$/, 'i');
   if (form === 'base') return base;
+  const odd = ODD_FORMS[`${base} ${form}`];
+  if (odd) return odd;
   if (form === 'gerund') return `${beforeVowel(base)}ing`;
-  if (form === 'third') return /(s|sh|ch|x|z|o|i)$/.test(withI) ? `${withI}es` : `${base}s`;
+  const withI = base.replace(/([^aeiou])y$/, '$1i');
+  if (form === 'third') return /(?:s|sh|ch|x|z|[dg]o|i)$/.test(withI) ? `${withI}es` : `${base}s`;
   const irregular = form === 'past' ? irregularPastOf(base) : irregularParticipleOf(base);
-  return irregular ?? `${beforeVowel(withI)}ed`;
+  return irregular ?? (base.endsWith('e') ? `${base}d` : `${beforeVowel(withI)}ed`);
 }
 
-const verbsByWord = lazy(() => {
-  const verbs = new Map<string, Verb>();
-  for (const base of VERBS.flatMap((line) => line.split(' ')))
-    for (const form of ['base', 'third', 'past', 'gerund'] as const) {
-      const word = inflect(base, form);
-      verbs.set(word, { base, forms: [...(verbs.get(word)?.forms ?? []), form] });
-    }
-  return verbs;
+/** Every base that the word's spelling allows. */
+function possibleBases(word: string): string[] {
+  const irregular = irregularBaseOf(word);
+  if (irregular) return [word, irregular];
+  const stem = word.replace(/(?:ed|ing|es|s)$/, '');
+  return stem === word ? [word] : [word, `${stem}e`, stem, stem.slice(0, -1), `${stem.slice(0, -1)}y`];
+}
+
+function formsOf(word: string, base: string): VerbForm[] {
+  const forms = FORMS.filter((form) => inflect(base, form) === word);
+  return forms.length > 1 ? forms.filter((form) => form !== 'participle') : forms;
+}
+
+function listedVerb(word: string): Verb | undefined {
+  for (const base of possibleBases(word)) {
+    const forms = verbsOfWork.has(base) ? formsOf(word, base) : [];
+    if (forms.length > 0) return { base, forms };
+  }
+  return undefined;
+}
+
+const verbOrNull = memoizeWords((word) => {
+  const lower = word.toLowerCase();
+  const american = lower.replace(/([iy])s(e|es|ed|ing)$/, '$1z$2').replace(/(..[aeiou]l)l(ed|ing)$/, '$1$2');
+  return listedVerb(lower) ?? (american === lower ? undefined : listedVerb(american)) ?? null;
 });
 
 /** The verb of work that a word can be a form of. Whether it is used as one depends on its place. */
-export function verbOf(word: string): Verb | undefined {
-  const lower = word.toLowerCase();
-  return verbsByWord().get(lower) ?? verbsByWord().get(lower.replace(/([iy])s(e|es|ed|ing)$/, '$1z$2'));
+export const verbOf = (word: string): Verb | undefined => verbOrNull(word) ?? undefined;
+
+/** Stems that lost an "e" to their ending: "expedit", "triag", "serv". */
+const LOST_E =
+  /(?:[cuvz]|[^ns]s|[nrp]s|[^gn]g|[ae]ng|[bcdfgkpt]l|[^aeo]at|creat|[^aeiou](?:[aiu][bdkmr]|[aiou][kp]|in|ut|ot|od|ol|ul|il)|ped[i]t|[cnv]it|let|uir|uid|^[^aeiou]+[aeiou][^aeiouwxy])$/;
+
+function guessBase(word: string): string {
+  if (/..ie[ds]$/.test(word)) return `${word.slice(0, -3)}y`;
+  if (/[^su]s$/.test(word)) return word.slice(0, /(?:ss|sh|ch|x)es$/.test(word) ? -2 : -1);
+  if (/(?:[rt]eed|eeing)$/.test(word)) return word.replace(/(?:d|ing)$/, '');
+  const stem = /^(.*[aeiouy].*)(?:(?<!e)ed|ing)$/.exec(word)?.[1];
+  if (!stem) return word;
+  if (/([^lsfzd])\1$/.test(stem) || stressedAtEnd.has(stem.slice(0, -1))) return stem.slice(0, -1);
+  return LOST_E.test(stem) ? `${stem}e` : stem;
 }
 
-/** The base of a word that is known to be a verb, listed or not. */
-export function baseOf(word: string): string {
-  return verbOf(word)?.base ?? word.replace(/ie[ds]$/, 'y').replace(/(?<=..)(ed|ing|(?<!s)s)$/, '');
-}
+const BE_OR_HAVE: Record<string, Verb | undefined> = {
+  am: { base: 'be', forms: ['base'] },
+  are: { base: 'be', forms: ['base'] },
+  is: { base: 'be', forms: ['third'] },
+  was: { base: 'be', forms: ['past'] },
+  were: { base: 'be', forms: ['past'] },
+  been: { base: 'be', forms: ['participle'] },
+  has: { base: 'have', forms: ['third'] },
+  had: { base: 'have', forms: ['past'] },
+};
+
+/** A word in lower case as the verb that it would be, listed or not. */
+export const asVerb = memoizeWords((word): Verb => {
+  const known = verbOf(word) ?? (Object.hasOwn(BE_OR_HAVE, word) ? BE_OR_HAVE[word] : undefined);
+  if (known) return known;
+  const irregular = irregularBaseOf(word);
+  if (irregular) return { base: irregular, forms: formsOf(word, irregular) };
+  const base = guessBase(word);
+  if (base === word) return { base, forms: ['base'] };
+  return { base, forms: [word.endsWith('ing') ? 'gerund' : word.endsWith('ed') ? 'past' : 'third'] };
+});

@@ -70,6 +70,10 @@ const participlesByBase = lazy(
 
 export const irregularParticipleOf = (base: string): string | undefined => participlesByBase().get(base);
 
+const basesByForm = lazy(() => baseByForm(IRREGULAR_VERBS));
+
+export const irregularBaseOf = (word: string): string | undefined => basesByForm().get(word);
+
 const seldomVerbs = wordSet(SELDOM_VERBS);
 const irregularPasts = lazy(
   () =>

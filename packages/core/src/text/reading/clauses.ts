@@ -78,11 +78,15 @@ function fill(clause: Clause, { text, words, nounPhraseAt }: Line): void {
   const verbAt = clause.deeds.at(-1)?.word.index ?? Infinity;
   const objects: NounPhrase[] = [];
   let open: { first: number; phrase: PrepositionalPhrase } | undefined;
-  let governs = false;
+  let [governs, inBrackets] = [false, false];
   let chain: NounPhrase[] = [];
   for (const word of clause.words) {
     const noun = nounPhraseAt[word.index];
-    if (word.index === verbAt) [open, governs] = [undefined, true];
+    if (word.gap !== ' ' && word !== clause.words[0])
+      inBrackets = word.gap.includes('(') || (inBrackets && !word.gap.includes(')'));
+    if (inBrackets && word.index > verbAt) {
+      if (noun?.words[0] === word) clause.nounPhrases.push(noun);
+    } else if (word.index === verbAt) [open, governs] = [undefined, true];
     else if (word.part === 'linker') [open, governs] = [undefined, false];
     else if (noun?.words[0] === word) {
       clause.nounPhrases.push(noun);
@@ -91,7 +95,7 @@ function fill(clause: Clause, { text, words, nounPhraseAt }: Line): void {
           clause.phrases.push(open.phrase);
           for (const earlier of chain.slice(-MOST_PHRASES)) earlier.phrases.push(open.phrase);
         }
-      } else if (governs && !word.gap.includes('(')) objects.push(noun);
+      } else if (governs) objects.push(noun);
       if (open && open.phrase.objects.length <= LONGEST_LIST)
         Object.assign(open.phrase, spanOf(text, words, open.first, noun.words.at(-1)?.index ?? word.index));
     } else if (word.part === 'preposition' && !noun) {

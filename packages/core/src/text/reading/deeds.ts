@@ -36,6 +36,8 @@ const SETS_TO_WORK =
 const DONE_TO_WRITER =
   wordSet(`appoint assign award certify choose commend educate elect employ entrust hire honor
   invite license name nominate praise promote rank rate recognize recruit select task train trust vote`);
+/** A clause can follow these with no "that". */
+const REPORTS = wordSet('ensure assure insure');
 const CONFERS = wordSet('award name vote elect appoint rank rate');
 const FARTHEST_SIBLING = 12;
 
@@ -67,8 +69,9 @@ function siblingOf(earlier: readonly Deed[], form: VerbForm): Deed | undefined {
   const same = near.findLast((deed) => deed.form === form);
   const isBare =
     same && same === near.at(-1) && same.word.index + 2 >= (same.clause.words.at(-1)?.index ?? 0);
+  if (form === 'gerund') return same?.role === 'relative' && same !== near.at(-1) ? undefined : same;
   if (form === 'past') return same?.role === 'relative' && (same.link || isBare) ? same : main;
-  return same ?? (form === 'gerund' ? undefined : main);
+  return same ?? main;
 }
 
 /** The noun phrase that heads "the cost of parts in stock", given its last one. */
@@ -85,8 +88,8 @@ function subjectEndingAt({ words, nounPhraseAt }: Context, last: NounPhrase): No
 }
 
 function afterNoun(context: Context, lead: Lead, noun: NounPhrase, base: string): Partial<Lead> {
-  const { words, earlier } = context;
-  const parent = earlier.at(-1);
+  const { words } = context;
+  const { parent } = lead;
   const subject = subjectEndingAt(context, noun);
   const from = subject.words[0]?.index ?? 0;
   const before = startsSentence(words, from) ? undefined : words[from - 1];
@@ -103,19 +106,27 @@ function afterNoun(context: Context, lead: Lead, noun: NounPhrase, base: string)
   if (lead.form === 'base' && isObject && SETS_TO_WORK.has(parent.base))
     return { role: 'purpose', subject: noun, byWriter: false };
   const isReduced = !isFinite(lead.form) || lead.form === 'past';
-  if (isReduced && !byWriter && words[lead.from]?.part !== 'auxiliary' && (parent || lead.passive))
+  const isReported = isObject && REPORTS.has(parent.base) && words[lead.from + 1]?.lower !== 'by';
+  if (
+    isReduced &&
+    !byWriter &&
+    !isReported &&
+    words[lead.from]?.part !== 'auxiliary' &&
+    (parent || lead.passive)
+  )
     return { role: 'relative', subject: noun, form: 'participle', passive: true, byWriter: false };
   const isJoined = !before || before.part === 'conjunction' || followsBreak(words[from] ?? before);
   const role = isJoined || !parent ? 'main' : 'subordinate';
   return { role, subject, byWriter, from: before?.part === 'conjunction' ? before.index : from };
 }
 
-function afterLink({ words, nounPhraseAt, earlier }: Context, lead: Lead, link: Word): Partial<Lead> {
-  const parent = earlier.at(-1);
+function afterLink({ words, nounPhraseAt }: Context, lead: Lead, link: Word): Partial<Lead> {
+  const { parent } = lead;
   const brought = { link: link.lower, from: link.index };
   if (link.lower === 'to' && lead.form !== 'gerund') {
-    const doer =
+    const object =
       parent && !parent.passive && SETS_TO_WORK.has(parent.base) && nounPhraseAt[parent.word.index + 1];
+    const doer = object && nounPhraseAt[link.index - 1] && object;
     const byWriter = !doer && (!parent || parent.byWriter || parent.role === 'main');
     return { ...brought, role: 'purpose', form: 'base', subject: doer || undefined, byWriter };
   }
@@ -141,7 +152,7 @@ function placeOf(context: Context, lead: Lead, base: string): Partial<Lead> {
   const { words, nounPhraseAt, earlier } = context;
   const [first, before] = [words[lead.from], words[lead.from - 1]];
   if (!first || !before || startsSentence(words, lead.from)) return { role: 'main' };
-  if (before.part === 'conjunction' || followsBreak(first) || first.gap === '/') {
+  if (before.part === 'conjunction' || followsBreak(first) || first.gap.includes('/')) {
     const from = before.part === 'conjunction' && !followsBreak(first) ? before.index : lead.from;
     const sibling = siblingOf(earlier, lead.form);
     if (!sibling && lead.form === 'gerund') return { from, role: MEANS.has(base) ? 'means' : 'accompanying' };
@@ -166,6 +177,14 @@ function placeOf(context: Context, lead: Lead, base: string): Partial<Lead> {
   return { role: lead.form === 'gerund' ? (MEANS.has(base) ? 'means' : 'accompanying') : 'purpose' };
 }
 
+/** The deed before, unless a comma has closed it or it only describes a noun: "drawings prepared by firms". */
+function servedBy(earlier: readonly Deed[], first: Word): Deed | undefined {
+  let deed = earlier.at(-1);
+  while (deed?.parent && (followsBreak(first) || (deed.role === 'relative' && deed.passive)))
+    deed = deed.parent;
+  return deed;
+}
+
 /** Reads a verb's part in its sentence from what leads up to it. */
 export function leadOf(context: Context, verb: Word, { base, form }: NonNullable<Word['verb']>): Lead {
   const helpers = helpersOf(context.words, verb);
@@ -173,7 +192,7 @@ export function leadOf(context: Context, verb: Word, { base, form }: NonNullable
   const canBeParticiple = form === 'past' || verb.lower === inflect(base, 'participle');
   const afterBe = auxiliary !== undefined && BE.has(auxiliary.lower);
   const isPerfect = auxiliary !== undefined && /^ha/.test(auxiliary.lower);
-  const parent = context.earlier.at(-1);
+  const parent = servedBy(context.earlier, helpers[0] ?? verb);
   const lead: Lead = {
     form: canBeParticiple && (afterBe || isPerfect) ? 'participle' : form,
     role: 'main',

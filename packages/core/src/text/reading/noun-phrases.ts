@@ -15,9 +15,26 @@ function modifiesNext(words: readonly Word[], at: number): boolean {
   return false;
 }
 
+function goesOn(words: readonly Word[], at: number): boolean {
+  const next = words[at + 1];
+  return next !== undefined && !followsBreak(next) && (isNominal(next) || next.gap === '-');
+}
+
+/** The "daily" of "cleaned rooms daily" is no part of the phrase, as the "payable" of "accounts payable" is. */
+const trailsNoun = (words: readonly Word[], word: Word): boolean =>
+  word.part === 'adjective' &&
+  word.gap === ' ' &&
+  word.text === word.lower &&
+  (isPlural(words[word.index - 1])
+    ? words[word.index - 1]?.key !== 'account'
+    : words[word.index - 1]?.part === 'noun' && word.lower.endsWith('ly')) &&
+  !goesOn(words, word.index);
+
 function opensPhrase(words: readonly Word[], word: Word): boolean {
   if (word.part === 'adverb') return modifiesNext(words, word.index);
-  return isNominal(word) || word.part === 'determiner' || word.part === 'pronoun';
+  return (
+    (isNominal(word) && !trailsNoun(words, word)) || word.part === 'determiner' || word.part === 'pronoun'
+  );
 }
 
 function continuesPhrase(words: readonly Word[], before: Word, word: Word): boolean {
@@ -27,7 +44,8 @@ function continuesPhrase(words: readonly Word[], before: Word, word: Word): bool
   if (word.gap === ' & ' && isCapitalized(before) && isCapitalized(word)) return isNominal(word);
   // "daily, weekly and monthly reports" is one phrase.
   if (before.part === 'adjective' && words[before.index - 1]?.part !== 'noun') {
-    if (word.part === 'conjunction') return next?.part === 'adjective';
+    if (word.part === 'conjunction')
+      return isNominal(next) && (next?.part === 'adjective' || goesOn(words, word.index + 1));
     if (word.gap === ', ' || word.gap === ' & ') return word.part === 'adjective';
   }
   if (followsBreak(word)) return false;
@@ -35,7 +53,7 @@ function continuesPhrase(words: readonly Word[], before: Word, word: Word): bool
   if (word.part === 'adverb') return before.part !== 'noun' && modifiesNext(words, word.index);
   // "Windows 10" is one thing, and "raised sales 10%" two.
   if (word.part === 'number' && before.part === 'noun') return isCapitalized(before) && !isPlural(before);
-  return isNominal(word);
+  return isNominal(word) && !trailsNoun(words, word);
 }
 
 export function findNounPhrases(line: string, words: readonly Word[]): NounPhrase[] {

@@ -1,23 +1,14 @@
 import { memoizeLines } from '../memoize';
 import { tokensOf } from '../tokenize';
-import { baseOf, inflect, verbOf, type VerbForm } from '../verb-forms';
+import { asVerb, inflect, type VerbForm } from '../verb-forms';
 import { findClauses } from './clauses';
 import { findNounPhrases } from './noun-phrases';
 import type { Clause, Deed, Reading, Tense, Word, WordSpan } from './reading';
-import { partsOfSpeech } from './tagger';
+import { partsOfSpeech } from './parts-of-speech';
 
 function verbFrom(lower: string): { base: string; form: VerbForm } {
-  const base = baseOf(lower);
-  const forms = verbOf(lower)?.forms;
-  if (forms) return { base, form: forms.includes('past') ? 'past' : (forms[0] ?? 'base') };
-  const form = lower.endsWith('ing')
-    ? 'gerund'
-    : lower.endsWith('ed')
-      ? 'past'
-      : base === lower
-        ? 'base'
-        : 'third';
-  return { base, form };
+  const { base, forms } = asVerb(lower);
+  return { base, form: forms.at(-1) ?? 'base' };
 }
 
 function readWords(line: string): Word[] {
