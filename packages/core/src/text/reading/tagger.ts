@@ -148,11 +148,19 @@ function advance(sentence: Sentence, { small, word, kind, form, mark }: Look, pa
   sentence.before = small ? kind : part === 'noun' && form === 'third' ? 'plural' : part;
 }
 
+const MODAL = /^(?:will|would|can|could|may|might|must|should)$|n['’]t$/;
+
 /** Grammar has the last word: no verb follows "the", and a past form after "was" is one. */
-function overruled(part: OpenPart, { mark, form }: Look, { small, word }: Look, before: string): OpenPart {
+function overruled(
+  part: OpenPart,
+  { mark, form, habit }: Look,
+  { small, word }: Look,
+  before: string,
+): OpenPart {
   if (mark !== '_') return part;
   const isPast = form === 'past' || form === 'participle';
   if (isPast && /^(?:was|were|been|being|is|are|be|has|have|had)$/.test(before)) return 'verb';
+  if (form === 'base' && habit.endsWith('v') && (word === 'not' || MODAL.test(before))) return 'verb';
   if (part !== 'verb') return part;
   const wantsNoun =
     small === 'determiner'
