@@ -141,8 +141,8 @@ export default defineConfig(
     rules: { '@typescript-eslint/no-require-imports': 'off' },
   },
   {
-    // Loops over pixels index within bounds, millions of times.
-    files: ['packages/documents/src/recognize/*.ts'],
+    // Loops over pixels and vectors index within bounds, millions of times.
+    files: ['packages/documents/src/recognize/*.ts', 'eval/meanings/*.ts'],
     rules: { '@typescript-eslint/no-non-null-assertion': 'off' },
   },
   {

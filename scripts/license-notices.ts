@@ -31,6 +31,19 @@ const UNMARKED_WORKS = [
     by: 'React Navigation Contributors',
     license: 'MIT',
   },
+  // The table of meanings was learned from these.
+  {
+    within: 'core/src/evidence',
+    name: 'all-MiniLM-L6-v2',
+    by: 'The Sentence Transformers authors',
+    license: 'Apache-2.0',
+  },
+  {
+    within: 'core/src/evidence',
+    name: 'O*NET and ESCO',
+    by: 'U.S. Department of Labor (USDOL/ETA); European Union',
+    license: 'CC-BY-4.0',
+  },
 ];
 
 interface Manifest {
@@ -94,9 +107,9 @@ export function licenseNotices(files: string[]): LicenseNotice[] {
       folders.add(folder);
     packages.set(root, folders);
   }
-  const works = UNMARKED_WORKS.filter(({ within }) =>
-    paths.some((path) => path.includes(`/node_modules/${within}/`)),
-  ).map(({ name, by, license }) => ({ name, detail: by, license, text: standardText(license, by) }));
+  const works = UNMARKED_WORKS.filter(({ within }) => paths.some((path) => path.includes(`/${within}/`))).map(
+    ({ name, by, license }) => ({ name, detail: by, license, text: standardText(license, by) }),
+  );
   const notices = [...packages].map(([root, folders]) => noticeOf(root, folders));
   // npm can install one version in several places.
   const distinct = new Map([...notices, ...works].map((notice) => [notice.name + notice.detail, notice]));

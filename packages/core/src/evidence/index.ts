@@ -1,6 +1,7 @@
 export { answerAbout, answerId, setAnswer, withoutAnswer } from './answers';
-export { certainlyShows } from './certain';
+export { certainlyShows } from './showings';
 export type { Certainty, Evidence, TermMatch } from './evidence';
 export { matchTerms, provenMatches } from './match';
 export { cosine, readMeanings, type Meanings, type Vector } from './meanings';
 export { questionsFor, withAnswer, type Question } from './questions';
+export { emptyTable, idOf, isStem, unitsOf, WIDTH } from './table';

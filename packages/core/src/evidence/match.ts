@@ -1,66 +1,140 @@
 import type { KeyTerm } from '../posting';
 import type { Resume, TermAnswer } from '../resume';
-import { HOWS, searchOf } from '../vocabulary';
+import { lookUp } from '../vocabulary';
 import { answerAbout } from './answers';
-import { isCertain } from './certain';
 import type { Evidence, TermMatch } from './evidence';
-import { relatedWork } from './likely-tools';
-import type { Meanings } from './meanings';
-import { passagesOf, type Passage } from './passages';
+import { readMeanings, type Meanings } from './meanings';
+import { passagesOf, placeOf, type Passage } from './passages';
+import { likeliestFirst, proposalsFor } from './proposer';
+import { agreementOn } from './senses';
+import { certainlyShows, showingOf, surestFirst, type Showing } from './showings';
+
+/** A passage whose own words show a wording, or seem to. */
+interface Sighting extends Showing {
+  passage: Passage;
+  wording: string;
+  inOtherSense: boolean;
+}
+
+const PARTS_OF_A_SUITE = 3;
+/** A name or a form of the words is a better ground than any likeness, and the line's meaning orders them. */
+const SIGHTED_LIKELIHOOD = 0.4;
+
+/** Word, Excel and Outlook together are Microsoft Office. */
+function suiteIn(passages: Passage[], wording: string): Sighting[] {
+  const parts = (lookUp(wording)?.parts ?? []).flatMap((part) =>
+    passages
+      .flatMap((passage): Sighting[] => {
+        const showing = certainlyShows(passage.text, part);
+        return showing ? [{ ...showing, how: 'narrower', passage, wording, inOtherSense: false }] : [];
+      })
+      .slice(0, 1),
+  );
+  return parts.length >= PARTS_OF_A_SUITE ? parts : [];
+}
+
+function sightingsOf(
+  { wordings, context = '' }: KeyTerm,
+  passages: Passage[],
+  meanings: Meanings,
+): Sighting[] {
+  const sight = (passage: Passage, wording: string): Sighting[] => {
+    const showing = showingOf(passage.text, wording);
+    if (!showing) return [];
+    const agreement = agreementOn(passage, showing, { wording, context }, meanings);
+    return [
+      {
+        ...showing,
+        passage,
+        wording,
+        sure: showing.sure && agreement === 'same',
+        inOtherSense: agreement === 'other',
+      },
+    ];
+  };
+  return wordings
+    .flatMap((wording) => [
+      ...passages.flatMap((passage) => sight(passage, wording)),
+      ...suiteIn(passages, wording),
+    ])
+    .sort(surestFirst);
+}
+
+const evidenceOf = ({ passage, wording, how, start, end, sure }: Sighting, likelihood = 1): Evidence => ({
+  ...placeOf(passage),
+  start,
+  end,
+  wording,
+  how,
+  certainty: sure ? 'certain' : 'probable',
+  likelihood,
+});
 
 /** Whoever said yes about a line that has since changed or gone still has the skill. */
 function confirmedBy({ place }: TermAnswer, wording: string, passages: Passage[]): Evidence {
-  const answered = { wording, how: 'answered', certainty: 'confirmed', likelihood: 1, start: 0 } as const;
-  const line =
-    place.kind === 'line' && passages.find(({ id, text }) => id === place.id && text === place.text);
-  if (line) return { ...answered, ...line, end: line.text.length };
-  const job = place.kind === 'job' && passages.find(({ id }) => id === place.id);
-  if (job) return { ...answered, ...job, at: 'job', end: 0 };
-  return { ...answered, at: 'skills', id: '', text: '', end: 0 };
+  const answered = {
+    wording,
+    how: 'answered',
+    certainty: 'confirmed',
+    likelihood: 1,
+    start: 0,
+    end: 0,
+  } as const;
+  const passage = passages.find(({ id }) => place.kind !== 'skills' && id === place.id);
+  if (passage && place.kind === 'job') return { ...answered, ...placeOf(passage), at: 'job' };
+  if (!passage || place.kind !== 'line' || passage.text !== place.text)
+    return { ...answered, at: 'skills', id: '', text: '' };
+  const { how = 'answered', start = 0, end = passage.text.length } = showingOf(passage.text, wording) ?? {};
+  return { ...answered, ...placeOf(passage), how, start, end };
+}
+
+function provenMatch(resume: Resume, term: KeyTerm, passages: Passage[], sightings: Sighting[]): TermMatch {
+  const evidence = sightings.filter(({ sure }) => sure).map((sighting) => evidenceOf(sighting));
+  for (const wording of term.wordings) {
+    const answer = answerAbout(resume, wording);
+    if (!answer?.yes) continue;
+    // Where only the sense of the posting's own words was in doubt, a yes makes them found.
+    const written = sightings.find(
+      (one) => one.wording === wording && one.how === 'literal' && !one.inOtherSense,
+    );
+    if (!written) evidence.push(confirmedBy(answer, wording, passages));
+    else if (!written.sure) evidence.unshift({ ...evidenceOf(written), certainty: 'confirmed' });
+  }
+  const best = evidence[0]?.how;
+  return { term, state: !best ? 'missing' : best === 'literal' ? 'found' : 'saidDifferently', evidence };
 }
 
 /** `matchTerms` without its guesses: a term that nothing proves, and nobody has confirmed, is missing. */
-export function provenMatches(resume: Resume, terms: KeyTerm[]): TermMatch[] {
+export function provenMatches(
+  resume: Resume,
+  terms: KeyTerm[],
+  meanings = readMeanings(new Uint8Array()),
+): TermMatch[] {
   const passages = passagesOf(resume);
-  const search = searchOf(passages);
-  return terms.map((term) => {
-    const evidence = term.wordings
-      .flatMap((wording) => search(wording).map((found) => ({ ...found, wording })))
-      .filter(({ passage, showing }) => isCertain(passage.text, showing))
-      .sort((a, b) => HOWS.indexOf(a.showing.how) - HOWS.indexOf(b.showing.how))
-      .map(({ passage, showing, wording }): Evidence => ({
-        ...passage,
-        ...showing,
-        wording,
-        certainty: 'certain',
-        likelihood: 1,
-      }));
-    for (const wording of term.wordings) {
-      const answer = answerAbout(resume, wording);
-      if (answer?.yes) evidence.push(confirmedBy(answer, wording, passages));
-    }
-    const best = evidence[0]?.how;
-    return { term, state: !best ? 'missing' : best === 'literal' ? 'found' : 'saidDifferently', evidence };
-  });
+  return terms.map((term) => provenMatch(resume, term, passages, sightingsOf(term, passages, meanings)));
 }
 
 /** Tells for each term whether the resume has it in the posting's words, in other words, perhaps, or not at all. */
 export function matchTerms(resume: Resume, terms: KeyTerm[], meanings: Meanings): TermMatch[] {
-  const search = searchOf(passagesOf(resume));
-  const guessesAt = (wording: string): Evidence[] => [
-    ...search(wording).map(({ passage, showing }): Evidence => ({
-      ...passage,
-      ...showing,
-      wording,
-      certainty: 'probable',
-      likelihood: 0.6 + 0.3 * meanings.similarity(passage.text, wording),
-    })),
-    ...relatedWork(wording, search),
-  ];
-  return provenMatches(resume, terms).map((match) => {
-    const { term, state } = match;
-    if (state !== 'missing' || term.wordings.some((wording) => answerAbout(resume, wording))) return match;
-    const evidence = term.wordings.flatMap(guessesAt).sort((a, b) => b.likelihood - a.likelihood);
-    return evidence.length > 0 ? { term, state: 'question', evidence } : match;
+  const passages = passagesOf(resume);
+  return terms.map((term) => {
+    const sightings = sightingsOf(term, passages, meanings);
+    const proven = provenMatch(resume, term, passages, sightings);
+    if (proven.state !== 'missing' || term.wordings.some((wording) => answerAbout(resume, wording)))
+      return proven;
+    const unsighted = passages.filter((passage) => !sightings.some((one) => one.passage === passage));
+    const evidence = [
+      ...sightings
+        .filter(({ inOtherSense }) => !inOtherSense)
+        .map((one) =>
+          evidenceOf(
+            one,
+            SIGHTED_LIKELIHOOD +
+              meanings.similarity(one.passage.text, one.wording) / (one.passage.isStatement ? 2 : 4),
+          ),
+        ),
+      ...term.wordings.flatMap((wording) => proposalsFor(wording, unsighted, meanings)),
+    ].sort(likeliestFirst);
+    return evidence.length > 0 ? { term, state: 'question', evidence } : proven;
   });
 }

@@ -1,4 +1,5 @@
-import { isFunctionWord, memoizeLines, tokensOf } from '../text';
+import { memoizeLines, tokenize } from '../text';
+import { idOf, isStem, openTable, rowOf, unitsOf, WIDTH, type Table } from './table';
 
 /** Of length 1, or all zeros for a text with no words. Shared, so never change one. */
 export type Vector = Float32Array;
@@ -6,11 +7,12 @@ export type Vector = Float32Array;
 /** What texts mean, by a learned table of words. It can only propose: Java is close to JavaScript. */
 export interface Meanings {
   embed(text: string): Vector;
-  /** The cosine: about 0 for unrelated texts, and 1 for the same words. */
+  /** The cosine: about 0 for unrelated texts, 0.2 within a trade, and above 0.4 for the same work. */
   similarity(a: string, b: string): number;
 }
 
-const WIDTH = 128;
+/** Beside a usual word's length of 1. */
+const UNKNOWN_WEIGHT = 0.7 / Math.sqrt(WIDTH);
 
 export function cosine(a: Vector, b: Vector): number {
   let sum = 0;
@@ -18,23 +20,35 @@ export function cosine(a: Vector, b: Vector): number {
   return sum;
 }
 
+function addTo(sum: Vector, values: ArrayLike<number>, weight: number): void {
+  for (let at = 0; at < WIDTH; at++) sum[at] = (sum[at] ?? 0) + (values[at] ?? 0) * weight;
+}
+
+/** The weighted mean direction of some vectors. */
+export function blend(parts: [values: ArrayLike<number>, weight: number][]): Vector {
+  const [sum, unit] = [new Float32Array(WIDTH), new Float32Array(WIDTH)];
+  for (const [values, weight] of parts) addTo(sum, values, weight);
+  addTo(unit, sum, 1 / (Math.sqrt(cosine(sum, sum)) || 1));
+  return unit;
+}
+
 /** A word that the table lacks gets a direction of its own, so that it is at least close to itself. */
-function addUnknown(sum: Vector, word: string): void {
-  let seed = 0;
-  for (let at = 0; at < word.length; at++) seed = Math.imul(seed ^ word.charCodeAt(at), 16777619);
-  sum.forEach((value, at) => {
-    seed = Math.imul(seed, 1664525) + 1013904223;
-    sum[at] = value + ((seed | 0) < 0 ? -1 : 1);
-  });
+function directionOf(id: number): Int8Array {
+  let seed = id;
+  return new Int8Array(WIDTH).map(() => ((seed = (Math.imul(seed, 1664525) + 1013904223) | 0) < 0 ? -1 : 1));
+}
+
+function partOf(table: Table, unit: string): [Int8Array, number][] {
+  const id = idOf(unit);
+  const row = rowOf(table, id);
+  if (row !== undefined)
+    return [[table.values.subarray(row * WIDTH, (row + 1) * WIDTH), table.scales[row] ?? 0]];
+  return isStem(unit) && !/^\d/.test(unit) ? [[directionOf(id), UNKNOWN_WEIGHT]] : [];
 }
 
 /** Opens the bytes of `@honest-resume/core/meanings.bin`. */
-export function readMeanings(_table: Uint8Array): Meanings {
-  const embed = memoizeLines((text) => {
-    const sum = new Float32Array(WIDTH);
-    for (const { key, stem } of tokensOf(text)) if (!isFunctionWord(key)) addUnknown(sum, stem);
-    const length = Math.sqrt(cosine(sum, sum)) || 1;
-    return sum.map((value) => value / length);
-  });
+export function readMeanings(bytes: Uint8Array): Meanings {
+  const table = openTable(bytes);
+  const embed = memoizeLines((text) => blend(unitsOf(tokenize(text)).flatMap((unit) => partOf(table, unit))));
   return { embed, similarity: (a, b) => cosine(embed(a), embed(b)) };
 }

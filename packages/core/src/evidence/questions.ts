@@ -1,9 +1,12 @@
-import { linesOf, type Resume } from '../resume';
+import type { Resume } from '../resume';
+import { termMeantBy } from '../vocabulary';
 import { setAnswer } from './answers';
 import type { Evidence, TermMatch } from './evidence';
+import { passagesOf } from './passages';
+import { isShortAcronym } from './showings';
 
 const MOST_QUESTIONS = 8;
-const REQUIRED_FIRST = 0.15;
+const REQUIRED_FIRST = 0.08;
 
 export interface Question {
   /** The key term's. */
@@ -17,19 +20,30 @@ export interface Question {
   quote?: string;
 }
 
-function questionAbout(
-  id: string,
-  { at, how, wording, text, id: lineId }: Evidence,
-  prose: Set<string>,
-): Question {
-  if (at === 'line' && how !== 'related' && prose.has(lineId))
-    return { id, wording, question: `Was this ${wording}?`, lineId, quote: text };
-  return { id, wording, question: `Do you have experience with ${wording}?`, quote: text };
+function askAbout({ how, wording, text, start, end }: Evidence, isAboutLine: boolean): string {
+  const shown = text.slice(start, end);
+  if (how === 'literal') return `Is this “${shown}” the kind that the posting means?`;
+  if (how === 'otherName' && isShortAcronym(shown)) return `Does “${shown}” here mean ${wording}?`;
+  if (isAboutLine) return `Would you call this “${wording}”?`;
+  const kind = termMeantBy(wording)?.kind;
+  if (kind === 'licence') return `Do you hold this credential: ${wording}?`;
+  return kind === 'tool' ? `Have you used ${wording}?` : `Do you have experience with ${wording}?`;
+}
+
+function questionAbout(id: string, evidence: Evidence, statements: Set<string>): Question {
+  const isAboutLine = evidence.how !== 'related' && statements.has(evidence.id);
+  return {
+    id,
+    wording: evidence.wording,
+    question: askAbout(evidence, isAboutLine),
+    quote: evidence.text,
+    ...(isAboutLine && { lineId: evidence.id }),
+  };
 }
 
 /** The questions most worth a tap, best first. An answer makes room for the next. */
 export function questionsFor(resume: Resume, matches: TermMatch[]): Question[] {
-  const prose = new Set(linesOf(resume).flatMap(({ line, group }) => (group ? [] : line.id)));
+  const statements = new Set(passagesOf(resume).flatMap(({ id, isStatement }) => (isStatement ? id : [])));
   return matches
     .flatMap(({ state, term, evidence: [best] }) =>
       state === 'question' && best
@@ -38,7 +52,7 @@ export function questionsFor(resume: Resume, matches: TermMatch[]): Question[] {
     )
     .sort((a, b) => b.worth - a.worth)
     .slice(0, MOST_QUESTIONS)
-    .map(({ term, best }) => questionAbout(term.id, best, prose));
+    .map(({ term, best }) => questionAbout(term.id, best, statements));
 }
 
 export const withAnswer = (resume: Resume, { wording, lineId, quote = '' }: Question, yes: boolean): Resume =>

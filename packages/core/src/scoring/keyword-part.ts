@@ -1,8 +1,7 @@
 import type { Evidence, TermMatch } from '../evidence';
 import { counted } from '../lists';
 import type { KeyTerm, Target } from '../posting';
-import { type Entry, type Resume } from '../resume';
-import { nearestIn } from './nearest-place';
+import type { Entry } from '../resume';
 import {
   atEntry,
   dealPoints,
@@ -65,7 +64,9 @@ function explain(
     remedy:
       where.place.kind === 'entry'
         ? `Keep the title, and use “${shown.wording}” in a bullet. Recruiters search for exact words.`
-        : `Use “${shown.wording}” here. Recruiters search for exact words.`,
+        : shown.how === 'narrower'
+          ? `Keep that, and add “${shown.wording}” beside it. Recruiters search for exact words.`
+          : `Use “${shown.wording}” here. Recruiters search for exact words.`,
   };
 }
 
@@ -117,7 +118,7 @@ function withNoTerms(target: Target, latest: Entry | undefined): PartResult {
 function stepsFor(unmet: TermMatch[], matches: TermMatch[], whereOf: (match: TermMatch) => Where): Step[] {
   const reworded = inState(unmet, 'saidDifferently');
   const [first] = reworded;
-  const [missing] = inState(unmet, 'missing');
+  const [missing] = [...inState(unmet, 'question'), ...inState(unmet, 'missing')];
   const steps: Step[] = [];
   if (first?.evidence[0]) {
     const others = reworded.length > 1 ? ` and ${counted(reworded.length - 1, 'other term')}` : '';
@@ -140,17 +141,16 @@ function stepsFor(unmet: TermMatch[], matches: TermMatch[], whereOf: (match: Ter
 
 /** The share of the terms that the resume has in the target's own words. */
 export function keywordPart(
-  resume: Resume,
   target: Target,
   matches: TermMatch[],
   latest: Entry[],
+  nearest: (term: KeyTerm) => Where,
 ): PartResult {
   if (matches.length === 0) return withNoTerms(target, latest[0]);
   const unmet = matches
     .filter(({ state }) => state !== 'found')
     .sort((a, b) => Number(b.term.required) - Number(a.term.required));
   const lost = PART_WEIGHTS.keyword - shareOf('keyword', matches.length - unmet.length, matches.length);
-  const nearest = nearestIn(resume);
   const whereOf = ({ term, evidence: [shown] }: TermMatch) => (shown && whereShown(shown)) ?? nearest(term);
   const losses = dealPoints(lost, unmet).map(({ item, points }) => {
     const where = whereOf(item);

@@ -1,10 +1,11 @@
-import { matchTerms, provenMatches, type Meanings, type TermMatch } from '../evidence';
+import { matchTerms, provenMatches, readMeanings, type Meanings, type TermMatch } from '../evidence';
 import { sumOf } from '../lists';
 import type { Target } from '../posting';
 import type { LayoutFacts, Resume } from '../resume';
 import { keywordPart } from './keyword-part';
 import { unmeasuredParts, whyUnmeasured } from './language-limits';
 import { latestRoles } from './latest-role';
+import { nearestIn } from './nearest-place';
 import { parseRiskPart } from './parse-risk-part';
 import { PART_WEIGHTS, pointsOf, type PartResult } from './parts';
 import { quantificationPart } from './quantification-part';
@@ -26,16 +27,20 @@ const largestFirst = (a: { points: number }, b: { points: number }) => b.points 
 
 /** Each part is its weight less its deductions, and the total is 100 less all of them. */
 export const scoreResume = (input: ScoreInput, meanings: Meanings): Score =>
-  scoreOf(input, matchTerms(input.resume, input.target.terms, meanings));
+  scoreOf(input, matchTerms(input.resume, input.target.terms, meanings), meanings);
 
 /** The same total. No guess ever wins a point, so none has to be made. */
-export const scoreTotal = (input: ScoreInput): number =>
-  scoreOf(input, provenMatches(input.resume, input.target.terms)).total;
+export const scoreTotal = (input: ScoreInput, meanings = readMeanings(new Uint8Array())): number =>
+  scoreOf(input, provenMatches(input.resume, input.target.terms, meanings), meanings).total;
 
-function scoreOf({ resume, layout, target, today }: ScoreInput, matches: TermMatch[]): Score {
+function scoreOf(
+  { resume, layout, target, today }: ScoreInput,
+  matches: TermMatch[],
+  meanings: Meanings,
+): Score {
   const latest = latestRoles(resume, today);
   const all: [Part, PartResult][] = [
-    ['keyword', keywordPart(resume, target, matches, latest)],
+    ['keyword', keywordPart(target, matches, latest, nearestIn(resume, meanings))],
     ['parseRisk', parseRiskPart(resume, layout)],
     ['quantification', quantificationPart(resume)],
     ['titleAlign', titlePart(latest, target)],

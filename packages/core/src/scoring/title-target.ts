@@ -11,11 +11,12 @@ const ENDS_IN_A_ROLE = 0.8;
 /** What a resume is scored against without a posting. A title of no known family has no terms. */
 export function targetForTitle(title: string): Target {
   const terms = titleFamilyOf(title)?.terms ?? [];
+  const context = [title, ...terms].join(', ');
   return {
     source: 'title',
     title: title.trim(),
     company: '',
-    terms: terms.map((name) => ({ id: phraseKey(name), wordings: [name], required: false })),
+    terms: terms.map((name) => ({ id: phraseKey(name), wordings: [name], required: false, context })),
   };
 }
 

@@ -1,13 +1,14 @@
 export { phraseKey } from '../text';
-export { findMentions, type Mention, type Span } from './mentions';
+export { findMentions, spanOf, type Mention, type Span } from './mentions';
 export { areLookAlikes, broaderTerms, relatedTerms, termsRelatedTo } from './relations';
 export { namesSomeoneElse } from './ownership';
-export { termMeantBy } from './meant-by';
-export { findTerms, HOWS, readLine, type Showing } from './read-line';
+export { deedOf, skillsDoneBy, termMeantBy } from './meant-by';
+export { meansName } from './senses';
+export { findTerms, HOWS, readLine, readLine as namesIn, type Showing } from './read-line';
 export { isListedRole } from './read-title';
 export { findWording, searchOf, type WordingSearch } from './find-wording';
 export { termsShownBy } from './shown';
-export { lookUp, type Term, type TermKind } from './term';
+export { allTerms, lookUp, namesWithKey, sensesOf, type Term, type TermKind } from './term';
 export { cleanTitle, compareTitles, titleFamilyOf, titleLikeness, type TitleMatch } from './titles';
 export { wordUse } from './word-use';
 export { fieldsByLastWord, isFamilyWord, titlesByRole } from './title-families';

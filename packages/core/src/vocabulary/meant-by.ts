@@ -1,36 +1,44 @@
 import { addTo } from '../lists';
-import { isFunctionWord, lazy, stemOf, tokenize, type Token } from '../text';
-import { pliableWordings } from './implied';
-import { findWordForms, pliableWordsOf } from './other-forms';
-import { slotOf } from './patterns';
-import { allNames, lookUp, namesWithWord, type Name, type Term } from './term';
+import { isActionNoun, isFunctionWord, lazy, stemOf, tokenize, verbOf, wordKeysOf } from '../text';
+import { allNames, lookUp, type Name, type Term } from './term';
 
-const skillsByStem = lazy(() => {
+/** A verb's stem, and the keys of what it is done to. */
+type DeedName = [verb: string, ...object: string[]];
+
+function deedIn(words: string[]): DeedName | undefined {
+  const keys = words.filter((key) => !isFunctionWord(key));
+  const leads = words[1] === 'of';
+  const action = leads ? keys.shift() : keys.pop();
+  const isPlain = words.length - keys.length === (leads ? 2 : 1);
+  return action && isPlain && (isActionNoun(action) || (keys.length > 0 && verbOf(action)))
+    ? [stemOf(action), ...keys]
+    : undefined;
+}
+
+/** A wording as a deed, where it names one: "bank reconciliation" and "reconciliation of banks" are reconcile, bank. */
+export const deedOf = (wording: string): DeedName | undefined => deedIn(wordKeysOf(wording));
+
+const skillsByDeed = lazy(() => {
   const index = new Map<string, Name[]>();
   for (const name of allNames()) {
-    if (name.words.length === 1 && name.term.kind === 'skill') addTo(index, stemOf(name.key), name);
+    const { kind, setPhrase, everyday } = name.term;
+    const deed = kind === 'skill' && !setPhrase && !everyday?.includes(name.wording) && deedIn(name.words);
+    if (deed) addTo(index, deed.join(' '), name);
   }
   return index;
 });
 
-/** The names that these words could be another form of. A lone verb keeps its stem, and a longer name its object. */
-function namesLike(words: Token[]): readonly Name[] {
-  const [first, last] = [words[0], words.at(-1)];
-  if (!first || !last) return [];
-  if (first === last) return skillsByStem().get(first.stem) ?? [];
-  return namesWithWord(last.key).filter((name) => name.words.some((word) => stemOf(word) === first.stem));
-}
+/** The skills with a name that is this deed in another form: draw, blood gives phlebotomy by "blood draws". */
+export const skillsDoneBy = (deed: DeedName): Term[] =>
+  (skillsByDeed().get(deed.join(' ')) ?? []).map(({ term }) => term);
 
-/** The term that a wording names, or whose name it is in another form: "administering medication". */
+/** The term that a wording names, or whose name it is with the verb first: "administering medication". */
 export function termMeantBy(wording: string): Term | undefined {
   const named = lookUp(wording);
   if (named) return named;
-  // The added words make even a lone "Troubleshoot" a sentence.
-  const tokens = tokenize(`${wording} as well`);
-  const words = tokens.slice(0, -2).filter(({ key }) => !isFunctionWord(key));
-  return namesLike(words).find((name) => {
-    if (!pliableWordings(name.term).includes(name.wording)) return false;
-    const slots = pliableWordsOf(name.wording).map(slotOf);
-    return slots.length === words.length && findWordForms(tokens, slots).length > 0;
-  })?.term;
+  const [verb, ...object] = tokenize(wording).filter(({ key }) => !isFunctionWord(key));
+  if (!verb || !verbOf(verb.key)) return undefined;
+  return skillsDoneBy([verb.stem, ...object.map(({ key }) => key)]).find(
+    ({ commonplace }) => object.length > 0 || !commonplace,
+  );
 }

@@ -1,5 +1,4 @@
-import { wordSet, type Token } from '../text';
-import { isDoing } from './actions';
+import { verbOf, wordSet, type Token } from '../text';
 import type { Mention } from './mentions';
 import { wordingsOf } from './term';
 
@@ -45,7 +44,7 @@ export function isHeld(tokens: readonly Token[], licence: Mention, mentions: Men
   );
   if (listed.some((one) => namesSomeoneElse(tokens, one))) return false;
   if (!licence.term.everyday?.includes(licence.wording)) return true;
-  const isHeading = tokens.length <= SHORT_LINE && !isDoing(tokens, 0);
+  const isHeading = tokens.length <= SHORT_LINE && !verbOf(tokens[0]?.key ?? '');
   return (
     isHeading ||
     tokens.some(({ key }) =>

@@ -20,6 +20,7 @@ const entrySchema = z.strictObject({
   aka: words,
   shownBy: words,
   isA: words,
+  parts: words,
   goesWith: z.array(z.string()).min(1).max(4).optional(),
   unlike: words,
 });
@@ -51,7 +52,12 @@ describe('the vocabulary', () => {
   });
 
   it('refers only to names that exist', () => {
-    const references = ({ isA = [], goesWith = [], unlike = [] }: Term) => [...isA, ...goesWith, ...unlike];
+    const references = ({ isA = [], parts = [], goesWith = [], unlike = [] }: Term) => [
+      ...isA,
+      ...parts,
+      ...goesWith,
+      ...unlike,
+    ];
     expect(
       breaches((term) => references(term).filter((name) => !byName.has(name) || name === term.name)),
     ).toEqual([]);

@@ -28,7 +28,10 @@ function totalWith(engine: Scorer, review: Review, changes: Change[]): number {
   const decisions: Decisions = Object.fromEntries(
     changes.map(({ id }) => [id, review.decisions[id] ?? { accepted: true }]),
   );
-  return engine.scoreTotal({ ...review.snapshot, resume: finalResume(engine, { ...review, decisions }) });
+  return engine.scoreTotal(
+    { ...review.snapshot, resume: finalResume(engine, { ...review, decisions }) },
+    engine.meanings,
+  );
 }
 
 export interface ReviewScores {
@@ -43,8 +46,10 @@ export interface ReviewScores {
 
 export function scoresOf(engine: Scorer, review: Review): ReviewScores {
   const { snapshot, answered } = review;
-  const before = engine.scoreTotal(snapshot);
-  const withAnswers = answered ? engine.scoreTotal({ ...snapshot, resume: answered }) : before;
+  const before = engine.scoreTotal(snapshot, engine.meanings);
+  const withAnswers = answered
+    ? engine.scoreTotal({ ...snapshot, resume: answered }, engine.meanings)
+    : before;
   const after = scoreAfter(engine, review);
   const wasClean = !snapshot.layout.columns && !snapshot.layout.textInImages;
   const exported = wasClean

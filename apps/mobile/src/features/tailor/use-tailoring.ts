@@ -22,7 +22,7 @@ function jobFor(engine: Engine, { saved, postingText, target, again }: Tailoring
       id: postingIdOf(postingText),
       resumeId: saved.id,
       createdAt: Date.now(),
-      scoreBefore: engine.scoreTotal(snapshot),
+      scoreBefore: engine.scoreTotal(snapshot, engine.meanings),
       postingText,
       snapshot,
     },

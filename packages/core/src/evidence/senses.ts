@@ -1,0 +1,73 @@
+import { isAcronym, lazy, phraseKey, tokensOf } from '../text';
+import { lookUp } from '../vocabulary';
+import { blend, cosine, type Meanings, type Vector } from './meanings';
+import type { Passage } from './passages';
+import SENSES from './senses.json';
+import type { Showing } from './showings';
+
+/** A wording, and the posting's text around it. */
+export interface Asked {
+  wording: string;
+  context: string;
+}
+
+export type Agreement = 'same' | 'unsure' | 'other';
+
+/** A word's first sense is its usual one on a resume. */
+const USUAL_SENSE = 0.04;
+const [UNSURE_MARGIN, OTHER_MARGIN] = [0.05, 0.14];
+/** An acronym whose senses nobody has listed must at least turn up in like company. */
+const LIKE_COMPANY = 0.1;
+
+const glossesByKey = lazy(
+  () => new Map(Object.entries(SENSES).map(([word, glosses]) => [phraseKey(word), glosses])),
+);
+
+function without(text: string, key: string): string {
+  const others = tokensOf(text).filter((token) => token.key !== key);
+  return others.map(({ gap, text }) => gap + text).join('');
+}
+
+/** By how much each side prefers a sense of its own to the other's: 0 when they agree, or either cannot tell. */
+function disagreement(senses: Vector[], ours: Vector, theirs: Vector): number {
+  const [a = [], b = []] = [ours, theirs].map((context) =>
+    senses.map((sense, at) => cosine(sense, context) + (at === 0 ? USUAL_SENSE : 0)),
+  );
+  const margin = (own: number[], other: number[]) =>
+    Math.max(...own) - (own[other.indexOf(Math.max(...other))] ?? 0);
+  return Math.min(margin(a, b), margin(b, a));
+}
+
+/** Whether the resume and the posting mean the same by the word that links them, judged by the company it keeps. */
+export function agreementOn(
+  passage: Passage,
+  showing: Showing,
+  asked: Asked,
+  { embed }: Meanings,
+): Agreement {
+  const written = passage.text.slice(showing.start, showing.end);
+  const contextsOf = (key: string): [Vector, Vector] => {
+    const own = without(passage.text, key);
+    const isSentence = tokensOf(own).length > 3;
+    return [
+      blend([
+        [embed(own), isSentence ? 1 : 0.5],
+        [embed(without(passage.setting, key)), isSentence ? 0.5 : 1],
+      ]),
+      blend([
+        [embed(without(asked.context, key)), 1],
+        [embed(without(asked.wording, key)), 1],
+      ]),
+    ];
+  };
+  const margins = [...new Set([written, asked.wording].map(phraseKey))].flatMap((key) => {
+    const glosses = glossesByKey().get(key);
+    return glosses ? disagreement(glosses.map(embed), ...contextsOf(key)) : [];
+  });
+  if (margins.length > 0) {
+    const margin = Math.max(...margins);
+    return margin > OTHER_MARGIN ? 'other' : margin > UNSURE_MARGIN ? 'unsure' : 'same';
+  }
+  if (!isAcronym(written) || !asked.context || lookUp(written)) return 'same';
+  return cosine(...contextsOf(phraseKey(written))) < LIKE_COMPANY ? 'unsure' : 'same';
+}
