@@ -1,29 +1,31 @@
-import { unplaced } from './findings';
-import { examine } from './old-check';
-import { keepsPlaceholders, PLACEHOLDER } from './placeholders';
-import { dropsFigure as losesFigure } from './rules';
-import { compare } from './support';
+import { compare, differencesIn } from './comparison';
+import { lineOf } from './line';
+import { finding, madeUpClaims, madeUpFigures, madeUpNames } from './made-up';
+import { hasOwnPlaceholders } from './placeholders';
 import type { Rewrite, Verdict } from './verdict';
 
-const FACTS = ['figure', 'skill', 'credential', 'negation'];
-
-export function checkRewrite({ sources, after, confirmed = [], elsewhere = [] }: Rewrite): Verdict {
-  const before = sources.join('. ');
-  const isWhole =
-    sources.length === 1
-      ? keepsPlaceholders(before, after)
-      : (after.match(PLACEHOLDER) ?? []).every((placeholder) => before.includes(placeholder));
-  if (!isWhole)
-    return { kind: 'madeUp', findings: [unplaced('placeholder', 'It loses or adds a private detail.')] };
-  const { verdict } = examine([before, ...confirmed].join('. '), after, () => elsewhere);
-  if (verdict.kind === 'supported') return verdict;
-  if (verdict.kind === 'question')
-    return { kind: 'reworded', added: [], dropped: [], question: verdict.question };
-  const findings = FACTS.flatMap((fact) => verdict.findings.filter(({ kind }) => kind === fact));
+/**
+ * Supported only where each word has a source and stands as it did; made up only where a fact is new or changed, or a
+ * bigger claim is plain; and otherwise reworded, for the user to judge.
+ */
+export function checkRewrite(rewrite: Rewrite): Verdict {
+  const { sources, after, elsewhere = [] } = rewrite;
+  if (!hasOwnPlaceholders(sources, after)) {
+    const lost = finding('placeholder', { start: 0, end: 0 }, 'It loses or adds a private detail.');
+    return { kind: 'madeUp', findings: [lost] };
+  }
+  if (sources.includes(after)) return { kind: 'supported' };
+  const comparison = compare(rewrite);
+  const differences = differencesIn(comparison);
+  if (!differences) return { kind: 'supported' };
+  const { findings: names, toAsk } = madeUpNames(comparison, elsewhere);
+  const findings = [...madeUpFigures(comparison), ...names, ...madeUpClaims(comparison)];
   if (findings.length) return { kind: 'madeUp', findings };
-  const added = verdict.findings.flatMap(({ start, end }) => (end > start ? [{ start, end }] : []));
-  return { kind: 'reworded', added, dropped: [] };
+  return { kind: 'reworded', ...differences, ...(toAsk.length > 0 && { question: `Was this ${toAsk.join(' and ')}?` }) };
 }
 
 /** Leaving out a figure is honest, but is never worth offering. */
-export const dropsFigure = (before: string, after: string): boolean => losesFigure(compare(before, after));
+export function dropsFigure(before: string, after: string): boolean {
+  const kept = new Set(lineOf(after).amounts.map(({ value }) => value));
+  return lineOf(before).amounts.some(({ value }) => !kept.has(value));
+}

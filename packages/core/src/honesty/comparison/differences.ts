@@ -1,0 +1,64 @@
+import type { Word } from '../../text';
+import type { Span } from '../../vocabulary';
+import { runsOf, spanOver, type Line } from '../line';
+import { isContent, isJoiner, type Comparison } from './compare';
+import { droppedWords, sparedWords } from './dropped';
+import { movedLinks } from './moved';
+
+export interface Differences {
+  added: Span[];
+  dropped: string[];
+}
+
+/** A confirmed wording in brackets, or just before them, only gives a second name: "charts (EMR)". */
+const asidesOf = ({ rewrite: { text }, confirmed, linkOf }: Comparison): Word[] =>
+  confirmed
+    .filter((words) => {
+      const { start, end } = spanOver(words);
+      return text[start - 1] === '(' ? text[end] === ')' : text.startsWith(' (', end);
+    })
+    .flat()
+    .filter((word) => !linkOf.has(word));
+
+/** A run of words with the preposition before it and the sign of its figure: "for staff", "under $50". */
+function phraseOf(run: Word[], line: Line): string {
+  const phrase = run[0] && line.phraseOf(run[0]);
+  const isWhole = phrase?.words.every((word) => isJoiner(word) || run.includes(word));
+  const amounts = line.amounts.filter(({ words }) => words.some((word) => run.includes(word)));
+  const spans = [spanOver(run), ...amounts, ...(phrase && isWhole ? [phrase] : [])];
+  return line.text.slice(Math.min(...spans.map(({ start }) => start)), Math.max(...spans.map(({ end }) => end)));
+}
+
+/** Whether new words stand where the run did, as in "busted" and "damaged". The user is shown those instead. */
+function isReplaced(run: Word[], added: Set<Word>, { source, rewrite, linkOf }: Comparison): boolean {
+  if (source.limits.some(({ words }) => words.some((word) => run.includes(word)))) return false;
+  const isTelling = (word: Word) => !isJoiner(word);
+  const [from, to] = [run[0]?.index ?? 0, (run.at(-1)?.index ?? 0) + 1];
+  const before = source.words.slice(Math.max(0, from - 3), from).findLast(isTelling);
+  const after = source.words.slice(to, to + 3).find(isTelling);
+  const [left, right] = [before && linkOf.get(before)?.written.at(-1), after && linkOf.get(after)?.written[0]];
+  const neighbours = [
+    left && rewrite.words.slice(left.index + 1, left.index + 4).find(isTelling),
+    right && rewrite.words.slice(Math.max(0, right.index - 3), right.index).findLast(isTelling),
+  ];
+  return neighbours.some((word) => word && added.has(word)) || (added.size > 0 && !run.some(isContent));
+}
+
+/** What keeps a rewrite from provably saying what its sources say. Undefined where nothing does. */
+export function differencesIn(comparison: Comparison): Differences | undefined {
+  const { source, rewrite, linkOf, links } = comparison;
+  const spared = new Set([...sparedWords(comparison), ...asidesOf(comparison)]);
+  const added = rewrite.words.filter((word) => !linkOf.has(word) && !spared.has(word) && !isJoiner(word));
+  const dropped = droppedWords(comparison, spared);
+  // Beside new words nearly everything has moved, so moves are marked only where they are all that changed.
+  const marked =
+    added.length || dropped.length ? added : movedLinks(comparison, spared).flatMap(({ written }) => written);
+  if (links.length && !marked.length && !dropped.length) return undefined;
+  const isAdded = new Set(added);
+  return {
+    added: runsOf(marked, rewrite, isJoiner).map(spanOver),
+    dropped: runsOf(dropped, source, isJoiner)
+      .filter((run) => !isReplaced(run, isAdded, comparison))
+      .map((run) => phraseOf(run, source)),
+  };
+}

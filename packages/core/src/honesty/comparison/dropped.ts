@@ -1,0 +1,67 @@
+import { followsBreak, type Clause, type Word } from '../../text';
+import { wordFinder, type Line } from '../line';
+import { isJoiner, type Comparison } from './compare';
+
+const paddingIn = wordFinder(`responsible for, responsible to, responsibilities include, responsibility to,
+  duties include, duties, tasked with, had the task of, in charge of, my job was to, the person who, the one who,
+  took the time to, made sure to, able to, asked to, in order, the process of, the amount of, a variety of,
+  a wide variety of, a wide range of, a range of, a number of, all kinds of, various, different, several, multiple,
+  numerous, many, a lot of, lots of, all, any, both, each and, other things, among other things, things like, etc,
+  successfully, effectively, efficiently, actively, proactively, diligently, consistently, excellent, great, strong,
+  outstanding, exceptional, in a timely manner, in a timely fashion, on a regular basis, regularly, really, very,
+  basically, actually, also, as well, currently, personally, that`);
+
+/** "Stocked 30 shelves" and "cut waste by 9%" are as true without the figure. "Refunds under $50" is not. */
+function spareFigures({ source, linkOf }: Comparison): Word[] {
+  return source.amounts.flatMap(({ words, unit, counted, direction, rate }) => {
+    const next = source.words[(words.at(-1)?.index ?? 0) + 1];
+    const isSpare = unit === 'count' ? counted.length > 0 : direction === 'by' && next?.key !== 'of';
+    if (!isSpare || words.some((word) => linkOf.has(word))) return [];
+    const by = source.words[(words[0]?.index ?? 0) - 1];
+    return [...(by?.key === 'by' && direction ? [by] : []), ...words, ...(rate?.words ?? [])];
+  });
+}
+
+/** The words of the source that can go without changing what it claims, and have gone. */
+export function sparedWords(comparison: Comparison): Set<Word> {
+  const { source, linkOf } = comparison;
+  const perfects = source.words.filter(({ part, stem }) => part === 'auxiliary' && stem === 'have');
+  const spare = [...paddingIn(source), ...perfects, ...spareFigures(comparison)];
+  return new Set(spare.filter((word) => !linkOf.has(word)));
+}
+
+/** A clause that is true apart from the one before it: "and ran the raffle", ", cutting waste". */
+function standsAlone({ deeds: [deed], words: [first] }: Clause): boolean {
+  if (!deed || !first) return false;
+  return deed.role === 'main' || (deed.role === 'accompanying' && !deed.link && followsBreak(first));
+}
+
+/** Each stretch that can be left out whole, with the words before its sentence's first deed, which hold for all. */
+function statementsOf(source: Line): { words: Word[]; frame: Word[] }[] {
+  const statements: ReturnType<typeof statementsOf> = [];
+  let [frame, hasDeed]: [Word[], boolean] = [[], false];
+  for (const clause of source.clauses) {
+    const opensSentence = !statements.length || /[.;!?]\s/.test(clause.words[0]?.gap ?? '');
+    if (opensSentence) [frame, hasDeed] = [[], false];
+    if (opensSentence || (hasDeed && standsAlone(clause))) statements.push({ words: [], frame });
+    statements.at(-1)?.words.push(...clause.words);
+    const deed = clause.deeds.find(({ role }) => role === 'main');
+    if (!hasDeed) frame.push(...clause.words.filter(({ index }) => !deed || index < deed.word.index));
+    hasDeed ||= !!deed;
+  }
+  return statements;
+}
+
+/** The words of the source that have gone from a claim which the rewrite still makes, in order. */
+export function droppedWords(comparison: Comparison, spared: Set<Word>): Word[] {
+  const { source, linkOf, links, placeOf } = comparison;
+  const needed = new Set(
+    statementsOf(source)
+      .filter(({ words }) => words.some((word) => linkOf.has(word)))
+      .flatMap(({ words, frame }) => [...frame, ...words]),
+  );
+  const used = new Set(links.flatMap(({ said }) => said).map(placeOf));
+  for (const { value, words } of source.limits)
+    for (const word of words) if (value === 'condition' && used.has(placeOf(word))) needed.add(word);
+  return source.words.filter((word) => needed.has(word) && !linkOf.has(word) && !spared.has(word) && !isJoiner(word));
+}

@@ -1,0 +1,4 @@
+export type { Amount } from './amounts';
+export { lineOf, type Line } from './line';
+export { phraseFinder, wordFinder } from './phrases';
+export { runsOf, spanOver, within } from './spans';

@@ -1,0 +1,4 @@
+export { madeUpClaims } from './claims';
+export { madeUpFigures } from './figures';
+export { finding } from './finding';
+export { isCredential, madeUpNames } from './names';
