@@ -1,23 +1,41 @@
-import type { Resume } from '../../resume';
-import type { CheckedLine } from '../old-verdict';
+import type { Resume, Section } from '../../resume';
 import { checkEntry } from './check-entry';
-import { checkSentence } from './check-sentence';
-import { checkSkill } from './check-skill';
-import { checkSummary } from './check-summary';
-import { indexOriginal, sentencesIn } from './original';
+import { checkContact, checkLabel, checkSkill } from './check-names';
+import { asNewLine, certificateCheck, checkSentence, checkSummary } from './check-sentence';
+import type { CheckedLine } from './checked';
+import { headOf, indexOriginal, sentencesIn } from './original';
 
-/** Every line, skill and job of any tool's rewrite, in reading order, judged against the original resume. */
-export function checkResume(resume: Resume, rewritten: Resume): CheckedLine[] {
-  const original = indexOriginal(resume);
+/** Every field of any tool's rewrite, in reading order, judged against the original. `today` is `yyyy-mm`. */
+export function checkResume(resume: Resume, rewritten: Resume, today: string): CheckedLine[] {
+  const original = indexOriginal(resume, today);
+  const checkCertificate = certificateCheck(original);
+
+  function checkLine(text: string, { kind }: Section): CheckedLine {
+    if (kind === 'summary') return checkSummary(text, original);
+    if (kind === 'certificates') return checkCertificate(text);
+    return asNewLine(checkSentence(text, original.index, original));
+  }
+
+  const checkSection = (section: Section): CheckedLine[] => {
+    const holdsCertificates = section.kind === 'certificates';
+    return [
+      ...checkLabel(section.heading, original),
+      ...section.lines.flatMap(({ text }) => sentencesIn(text)).map((text) => checkLine(text, section)),
+      ...section.skillGroups.flatMap(({ label, skills }) => [
+        ...checkLabel(label, original),
+        ...skills.map(({ text }) => (holdsCertificates ? checkCertificate(text) : checkSkill(text, original))),
+      ]),
+      ...section.entries.flatMap((entry) => {
+        const asCertificate = holdsCertificates && checkCertificate(headOf(entry));
+        const [head, ...bullets] = checkEntry(entry, original);
+        return asCertificate && asCertificate.before === null ? [asCertificate, ...bullets] : head ? [head, ...bullets] : [];
+      }),
+    ];
+  };
+
   return [
-    ...sentencesIn(rewritten.headline).map((sentence) => checkSummary(sentence, original)),
-    ...rewritten.sections.flatMap(({ kind, lines, skillGroups, entries }) => {
-      const check = kind === 'summary' ? checkSummary : checkSentence;
-      return [
-        ...lines.flatMap(({ text }) => sentencesIn(text)).map((sentence) => check(sentence, original)),
-        ...skillGroups.flatMap(({ skills }) => skills).map(({ text }) => checkSkill(text, original)),
-        ...entries.flatMap((entry) => checkEntry(entry, original)),
-      ];
-    }),
+    ...checkContact(rewritten.contact, resume.contact, original),
+    ...[rewritten.headline, rewritten.seeking ?? ''].flatMap(sentencesIn).map((text) => checkSummary(text, original)),
+    ...rewritten.sections.flatMap(checkSection),
   ];
 }

@@ -1,30 +1,101 @@
-import { examine } from '../old-check';
-import { madeUp } from '../findings';
-import type { CheckedLine } from '../old-verdict';
-import type { Original } from './original';
+import { lazy, wordSet } from '../../text';
+import { findTerms, type Span } from '../../vocabulary';
+import { checkRewrite } from '../check-rewrite';
+import { lineOf } from '../line';
+import { finding, isCredential } from '../made-up';
+import type { Verdict } from '../verdict';
+import { allMadeUp, findingsOf, withFindings, type CheckedLine } from './checked';
+import type { Original, Passage } from './original';
+import { indexByWords, stemsOf, type WordIndex } from './word-index';
 
-export const isHonest = ({ verdict }: CheckedLine): boolean => verdict.kind !== 'unsupported';
+/** Tools merge lines, so a line may have a few sources. A summary draws on the whole resume. */
+const FOR_LINE = { most: 3, leastGain: 2 };
+const FOR_SUMMARY = { most: 8, leastGain: 1 };
 
-/** Checks a sentence against each likely source, and against the two likeliest together, as tools merge lines. */
-export function checkSentence(
-  after: string,
-  original: Original,
-  sources = original.nearestSentences(after),
-): CheckedLine {
-  const [nearest, second] = sources;
-  if (!nearest)
-    return {
-      before: null,
-      after,
-      verdict: madeUp('wording', after, 'No line of the original resume says this.'),
-    };
-  const check = (before: string): CheckedLine => ({
-    before,
-    after,
-    verdict: examine(before, after, original.linesShowing).verdict,
+function checkAgainst(passages: Passage[], after: string, original: Original, confirmed = original.confirmed): CheckedLine {
+  const sources = passages.map(({ text }) => text);
+  const elsewhere = original.passages.map(({ text }) => text);
+  return { before: sources.join(' / ') || null, after, verdict: checkRewrite({ sources, after, confirmed, elsewhere }) };
+}
+
+const ORDER: Verdict['kind'][] = ['supported', 'reworded', 'madeUp'];
+export const isBetter = (a: CheckedLine, b: CheckedLine): boolean => ORDER.indexOf(a.verdict.kind) < ORDER.indexOf(b.verdict.kind);
+
+/** Checks a sentence against its likest source, and failing that against the few that it may have been merged from. */
+export function checkSentence(after: string, index: WordIndex<Passage>, original: Original): CheckedLine {
+  const sources = index.covering(after, FOR_LINE);
+  const alone = checkAgainst(sources.slice(0, 1), after, original);
+  if (sources.length < 2 || alone.verdict.kind === 'supported') return alone;
+  const merged = checkAgainst(sources, after, original);
+  return isBetter(alone, merged) ? alone : merged;
+}
+
+/** A sentence that shares under a third of its words with its sources is a new one. */
+export function isNew({ before, after }: CheckedLine): boolean {
+  const [said, written] = [stemsOf(before ?? ''), [...stemsOf(after)]];
+  return written.filter((stem) => said.has(stem)).length < written.length / 3;
+}
+
+export function asNewLine(checked: CheckedLine): CheckedLine {
+  const { after, verdict } = checked;
+  if (verdict.kind === 'supported' || !isNew(checked)) return checked;
+  const whole = allMadeUp('wording', after, 'No line of the original says this.');
+  return { before: null, after, verdict: verdict.kind === 'madeUp' ? verdict : whole };
+}
+
+/** Knowing Excel is not holding a certificate in it, so one must come from a line that tells of one. */
+export function certificateCheck(original: Original): (after: string) => CheckedLine {
+  const tellsOfOne = ({ text, section }: Passage) =>
+    !section || ['certificates', 'education', 'other'].includes(section.kind) ||
+    lineOf(text).words.some(isCredential) || findTerms(text).some(({ term }) => term.kind === 'licence');
+  const index = lazy(() => indexByWords(original.passages.filter(tellsOfOne), ({ text }) => text));
+  return (after) => {
+    const checked = checkSentence(after, index(), { ...original, passages: [] });
+    if (checked.verdict.kind === 'supported' || !isNew(checked)) return checked;
+    return { before: null, after, verdict: allMadeUp('credential', after, 'The original has no such certificate.') };
+  };
+}
+
+/** The job that someone wants is no claim. What they say that they would bring to it is one. */
+const WISH = /^(?:seeking|looking for|to (?:obtain|secure|find))\b[^\d,;]{0,80}?\b(?:position|role|job|opportunity|internship)\b(?: as an? [\p{L} ]{1,40}?(?= (?:at|in|with|where|to)\b|[.,]|$))?/iu;
+
+const RANKS = wordSet('senior chief director executive principal head vp president lead manager supervisor');
+
+const blanked = (text: string, spans: Span[]): string =>
+  spans.reduce((rest, { start, end }) => rest.slice(0, start) + ' '.repeat(end - start) + rest.slice(end), text);
+
+/** "8 years in payroll, 5 of them at a studio", where the dates add up to as many. */
+function yearsBorneOut(text: string, { years }: Original): Span[] {
+  return lineOf(text).amounts.filter(({ value, measure, start, end }, at, all) => {
+    const isLength = measure === 'year' || (all[at - 1]?.measure === 'year' && text.startsWith(' of ', end));
+    return isLength && value <= years && !/\b(?:with)?in $/.test(text.slice(0, start));
   });
-  const first = check(nearest);
-  if (!second || first.verdict.kind === 'supported') return first;
-  const merged = `${nearest.replace(/\.$/, '')}. ${second}`;
-  return [...sources.slice(1), merged].map(check).find(isHonest) ?? first;
+}
+
+/** A headline, or a sentence of a summary: it may draw on any part of the resume, and on its dates. */
+export function checkSummary(after: string, original: Original): CheckedLine {
+  const copy = original.copyOf(after);
+  if (copy) return { before: copy.text, after, verdict: { kind: 'supported' } };
+  const claimed = blanked(after, [{ start: 0, end: WISH.exec(after)?.[0].length ?? 0 }]);
+  if (!stemsOf(claimed).size) return { before: null, after, verdict: { kind: 'supported' } };
+  const terms = findTerms(claimed).map((span) => ({ ...span, wording: claimed.slice(span.start, span.end) }));
+  const confirmed = [...original.confirmed, ...terms.map(({ wording }) => wording).filter(original.showing)];
+  const sources = original.index.covering(claimed, FOR_SUMMARY);
+  const first = checkAgainst(sources, claimed, original, confirmed);
+  const years = yearsBorneOut(claimed, original).filter(({ start }) => findingsOf(first.verdict).some((found) => found.start === start));
+  const { before, verdict } = years.length ? checkAgainst(sources, blanked(claimed, years), original, confirmed) : first;
+
+  const isUnheardOf = (text: string) => ![...stemsOf(text)].some((stem) => original.stems.has(stem));
+  const skills = terms
+    .filter(({ wording }) => isUnheardOf(wording) && !confirmed.includes(wording))
+    .map((span) => finding('skill', span, `Nothing in the original shows “${span.wording}”.`));
+  const ranks = (lineOf(claimed).nounPhrases[0]?.words ?? [])
+    .filter(({ key, text }) => RANKS.has(key) && isUnheardOf(text))
+    .map((word) => finding('role', word, `The original does not say “${word.text}”.`));
+  const known = findingsOf(verdict);
+  const more = [...skills, ...ranks].filter(({ start, end }) => !known.some((found) => found.start < end && start < found.end));
+  const added = [...years.map(({ start, end }) => ({ start, end })), ...(verdict.kind === 'reworded' ? verdict.added : [])];
+  // A summary leaves most things out, so what it drops is not listed.
+  const reworded: Verdict = { kind: 'reworded', added, dropped: verdict.kind === 'reworded' && sources.length === 1 ? verdict.dropped : [] };
+  return { before, after, verdict: withFindings([...known, ...more], years.length || verdict.kind === 'reworded' ? reworded : verdict) };
 }

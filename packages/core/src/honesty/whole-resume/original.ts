@@ -1,54 +1,75 @@
-import { datesTextOf, linesOf, sentencesOf, type Entry, type Resume } from '../../resume';
-import { lazy } from '../../text';
-import { searchOf } from '../../vocabulary';
-import { indexByWords } from './word-index';
+import { certainlyShows } from '../../evidence';
+import { datesTextOf, sentencesOf, yearsOfWork, SECTIONS, type Entry, type Resume, type Section } from '../../resume';
+import { lazy, phraseKey } from '../../text';
+import { indexByWords, stemsOf, type WordIndex } from './word-index';
 
-/** The original resume, indexed so that a line of the rewrite is compared only with its likely sources. */
-export interface Original {
-  nearestSentences(text: string): string[];
-  /** A line that has every word of a text. */
-  lineHolding(text: string): string | undefined;
-  /** The lines that show a skill or a phrase, in any wording. */
-  linesShowing(wording: string): string[];
-  nearestEntries(entry: Entry): Entry[];
-  /** Whether a sentence stands under any job, project or school. */
-  isBullet(sentence: string): boolean;
+/** A field of the original, or one sentence of it. */
+export interface Passage {
+  text: string;
+  /** Undefined above the first heading. */
+  section?: Section;
+  entry?: Entry;
 }
 
-export const datesOf = (entry: Entry): string => datesTextOf(entry, 'experience');
-export const entryHeadOf = (entry: Entry): string =>
-  [entry.title, entry.organization, datesOf(entry)].filter(Boolean).join(', ');
-export const bulletTextsOf = ({ bullets }: Entry): string[] => bullets.map(({ text }) => text);
-const wholeTextOf = (entry: Entry): string => [entryHeadOf(entry), ...bulletTextsOf(entry)].join(' ');
+/** The original resume, indexed so that a field of the rewrite is compared only with its likely sources. */
+export interface Original {
+  passages: Passage[];
+  index: WordIndex<Passage>;
+  entries: WordIndex<Entry>;
+  /** Every word of it. */
+  stems: Set<string>;
+  /** The terms that the user has said yes to. */
+  confirmed: string[];
+  /** The most years of work that its dates bear out. */
+  years: number;
+  /** A passage that says just this, marks and case aside. */
+  copyOf(text: string): Passage | undefined;
+  /** A passage that certainly shows a skill, in any wording. */
+  showing(wording: string): Passage | undefined;
+}
+
+export const datesOf = (entry: Entry): string => datesTextOf(entry, 'education');
+export const headOf = (entry: Entry): string =>
+  [entry.title, entry.organization, entry.location, datesOf(entry)].filter(Boolean).join(', ');
+export const wholeTextOf = (entry: Entry): string => [headOf(entry), ...entry.bullets.map(({ text }) => text)].join(' ');
 
 export const sentencesIn = (line: string): string[] => sentencesOf(line).map(({ text }) => text);
-/** A sentence of the rewrite may come from one sentence of a line, or from all of them. */
-export const withSentences = (lines: string[]): string[] => [
-  ...new Set(lines.flatMap((line) => [...sentencesIn(line), line])),
-];
 
-export function indexOriginal(resume: Resume): Original {
-  const entries = resume.sections.flatMap((section) => section.entries);
-  const lines = [
-    ...new Set([
-      ...linesOf(resume).map(({ line }) => line.text),
-      ...entries.map(({ title }) => title),
-      resume.headline,
+/** A sentence of the rewrite may come from one sentence of a line, or from all of them. */
+const withSentences = ({ text }: { text: string }): string[] => [...new Set([...sentencesIn(text), text])];
+
+function passagesOf({ contact, headline, seeking = '', sections }: Resume): Passage[] {
+  const { fullName, location, phone, email, links } = contact;
+  const passages: Passage[] = [
+    ...[fullName, location, phone, email, ...links, seeking, ...withSentences({ text: headline })].map((text) => ({ text })),
+    ...sections.flatMap((section) => [
+      ...[
+        section.heading,
+        ...section.lines.flatMap(withSentences),
+        ...section.skillGroups.flatMap(({ label, skills }) => [label, ...skills.map(({ text }) => text)]),
+      ].map((text) => ({ text, section })),
+      ...section.entries.flatMap((entry) =>
+        [entry.title, headOf(entry), ...entry.bullets.flatMap(withSentences)].map((text) => ({ text, section, entry })),
+      ),
     ]),
-  ].filter(Boolean);
-  const search = lazy(() => searchOf(lines.map((text) => ({ text }))));
-  const byWords = indexByWords(lines, (line) => line);
-  const sentences = indexByWords(withSentences([...lines, ...entries.map(entryHeadOf)]), (text) => text);
-  const byWholeText = indexByWords(entries, wholeTextOf);
-  const byHeading = indexByWords(entries, entryHeadOf);
-  const bullets = new Set(withSentences(entries.flatMap(bulletTextsOf)));
+  ];
+  return passages.filter(({ text }) => text);
+}
+
+export function indexOriginal(resume: Resume, today: string): Original {
+  const passages = passagesOf(resume);
+  const entries = resume.sections.flatMap((section) => section.entries);
+  const work = resume.sections.filter(({ kind }) => SECTIONS[kind].isWork).flatMap((section) => section.entries);
+  const byKey = lazy(() => new Map(passages.map((passage) => [phraseKey(passage.text), passage])));
+  const copyOf = (text: string) => byKey().get(phraseKey(text));
   return {
-    nearestSentences: sentences.nearest,
-    lineHolding: byWords.holdingAll,
-    linesShowing: (wording) => search()(wording).map(({ passage }) => passage.text),
-    nearestEntries: (entry) => [
-      ...new Set([...byWholeText.nearest(wholeTextOf(entry)), ...byHeading.nearest(entryHeadOf(entry))]),
-    ],
-    isBullet: (sentence) => bullets.has(sentence),
+    passages,
+    index: indexByWords(passages, ({ text }) => text),
+    entries: indexByWords(entries, wholeTextOf),
+    stems: new Set(passages.flatMap(({ text }) => [...stemsOf(text)])),
+    confirmed: (resume.answers ?? []).flatMap((answer) => (answer.kind === 'term' && answer.yes ? [answer.wording] : [])),
+    years: Math.floor(yearsOfWork(work, today).monthsAtMost / 12),
+    copyOf,
+    showing: (wording) => copyOf(wording) ?? passages.find(({ text }) => certainlyShows(text, wording)),
   };
 }

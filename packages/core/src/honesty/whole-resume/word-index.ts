@@ -1,17 +1,15 @@
-import { addTo } from '../../lists';
-import { isContent, wordsOf } from '../../vocabulary/wording';
+import { addTo, countOf, maxBy } from '../../lists';
+import { findFigures } from '../../resume';
+import { isFunctionWord, tokensOf } from '../../text';
 
-const MOST_FOUND = 3;
-const LEAST_LIKENESS = 0.2;
 /** A search weighs only this many items, so that it costs no more in a long resume than in a short one. */
 const MOST_WEIGHED = 60;
 
-export const stemsOf = (text: string): Set<string> =>
-  new Set(
-    wordsOf(text)
-      .filter(isContent)
-      .map(({ stem }) => stem),
-  );
+/** What a text is about. A figure goes by its value, however it is written. */
+export function stemsOf(text: string): Set<string> {
+  const stems = tokensOf(text).flatMap(({ key, stem }) => (isFunctionWord(key) ? [] : [stem]));
+  return new Set([...stems, ...findFigures(text).map(({ value }) => String(value))]);
+}
 
 interface Indexed<Item> {
   item: Item;
@@ -19,48 +17,51 @@ interface Indexed<Item> {
 }
 
 export interface WordIndex<Item> {
-  /** The few items that share most words with a text, likest first. */
+  /** The items that share a word with a text, likest first. */
   nearest(text: string): Item[];
-  /** An item that has every word of a text, in any order. */
-  holdingAll(text: string): Item | undefined;
+  /** The likest item, and then those that between them have most of the text's other words. */
+  covering(text: string, options: { most: number; leastGain: number }): Item[];
 }
 
 export function indexByWords<Item>(items: Item[], textOf: (item: Item) => string): WordIndex<Item> {
   const byStem = new Map<string, Indexed<Item>[]>();
-  const byText = new Map<string, Item[]>();
+  const byText = new Map<string, Indexed<Item>[]>();
   for (const item of items) {
     const indexed = { item, stems: stemsOf(textOf(item)) };
     for (const stem of indexed.stems) addTo(byStem, stem, indexed);
-    addTo(byText, textOf(item), item);
+    addTo(byText, textOf(item), indexed);
   }
 
-  function sharingRarest(stems: string[]): Indexed<Item>[] {
-    const found = new Set<Indexed<Item>>();
-    const rarestFirst = stems.map((stem) => byStem.get(stem) ?? []).sort((a, b) => a.length - b.length);
-    for (const holders of rarestFirst)
+  function ranked(text: string): Indexed<Item>[] {
+    const own = [...stemsOf(text)];
+    // However common its words, a text must find itself.
+    const found = new Set(byText.get(text)?.slice(0, MOST_WEIGHED));
+    for (const holders of own.map((stem) => byStem.get(stem) ?? []).sort((a, b) => a.length - b.length))
       for (const holder of holders.slice(0, MOST_WEIGHED - found.size)) found.add(holder);
-    return [...found];
-  }
-
-  function nearest(text: string): Item[] {
-    const own = [...stemsOf(text)];
-    const likenessTo = (stems: Set<string>) =>
-      (2 * own.filter((stem) => stems.has(stem)).length) / (own.length + stems.size);
-    return sharingRarest(own)
-      .map(({ item, stems }) => ({ item, likeness: likenessTo(stems) }))
-      .filter(({ likeness }) => likeness >= LEAST_LIKENESS)
+    const likenessTo = ({ stems }: Indexed<Item>) =>
+      countOf(own, (stem) => stems.has(stem)) / (own.length + stems.size / 2);
+    return [...found]
+      .map((indexed) => ({ indexed, likeness: likenessTo(indexed) }))
       .sort((a, b) => b.likeness - a.likeness)
-      .map(({ item }) => item);
+      .map(({ indexed }) => indexed);
   }
 
-  function holdingAll(text: string): Item | undefined {
-    const own = [...stemsOf(text)];
-    return sharingRarest(own).find(({ stems }) => own.every((stem) => stems.has(stem)))?.item;
-  }
-
-  // However common its words, a text must find itself.
   return {
-    nearest: (text) => (byText.get(text) ?? nearest(text)).slice(0, MOST_FOUND),
-    holdingAll: (text) => byText.get(text)?.[0] ?? holdingAll(text),
+    nearest: (text) => ranked(text).map(({ item }) => item),
+    covering(text, { most, leastGain }) {
+      const candidates = ranked(text);
+      const chosen: Item[] = [];
+      let open = [...stemsOf(text)];
+      // A figure is worth a line of its own.
+      const gainOf = ({ stems }: Indexed<Item>) =>
+        countOf(open, (stem) => stems.has(stem)) + countOf(open, (stem) => /^\d/.test(stem) && stems.has(stem));
+      for (let next = candidates[0]; next && chosen.length < most; next = maxBy(candidates, gainOf)) {
+        if (chosen.length && gainOf(next) < leastGain) break;
+        const { item, stems } = next;
+        chosen.push(item);
+        open = open.filter((stem) => !stems.has(stem));
+      }
+      return chosen;
+    },
   };
 }
