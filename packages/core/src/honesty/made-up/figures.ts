@@ -1,5 +1,6 @@
 import { addTo, countOf } from '../../lists';
 import { isPlural, wordSet, type Deed, type Word } from '../../text';
+import { isListedRole } from '../../vocabulary';
 import { qualifierOf, type Comparison } from '../comparison';
 import { spanOver, type Amount, type Line } from '../line';
 import type { Finding } from '../verdict';
@@ -93,13 +94,13 @@ const takesOthersDeed: Test = (amount, own, comparison) => {
 };
 
 const PEOPLE = wordSet(`person people kid child toddler teen student customer client guest patient resident member
-  staff employee hire worker user family parent caller visitor associate`);
+  staff employee hire worker user family parent caller visitor associate colleague coworker`);
 
 /** "130 items" has become "130 orders", or some other thing that the source names. People go by too many names to tell. */
 const countsOtherThing: Test = (amount, own, comparison) => {
   const [head, ownHead] = [amount.counted.at(-1), own.counted.at(-1)];
-  if (!head || amount.unit !== 'count' || !isPlural(head) || keepsCounted(amount, own, comparison)) return undefined;
-  const arePeople = [head, ownHead].some((word) => word && PEOPLE.has(word.key));
+  if (!head || amount.unit !== 'count' || !isPlural(head) || head.key === 'time' || keepsCounted(amount, own, comparison)) return undefined;
+  const arePeople = [head, ownHead].some((word) => word && (PEOPLE.has(word.key) || isListedRole(word.key)));
   const named = sourceOf(head, comparison);
   const isOther = named
     ? ownHead ? named.key === head.key : !arePeople && comparison.source.words[(own.words[0]?.index ?? 0) - 1]?.key === 'of'

@@ -76,7 +76,7 @@ function isAddedSkill([first]: Word[], comparison: Comparison): boolean {
   if (!opener || phrase.some((word) => isContent(word) && hasKin(word))) return false;
   const before = rewrite.words[opener.index - 1];
   const isBeside = before?.part === 'conjunction' || opener.gap.includes(',') || MEANS.has(before?.lower ?? '');
-  const keepsAll = source.words.every((word) => word.part !== 'noun' || linkOf.has(word));
+  const keepsAll = source.words.every((word) => (word.part !== 'noun' && !word.verb) || linkOf.has(word));
   return keepsAll || (isBeside && isInserted(opener, comparison));
 }
 

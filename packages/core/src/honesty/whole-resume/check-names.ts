@@ -1,6 +1,6 @@
 import type { WithheldKind } from '../../contract';
 import { findFigures, isStandardHeading, LEGAL_FORMS, regionNames, type Contact } from '../../resume';
-import { isAcronym, phraseKey } from '../../text';
+import { isAcronym, phraseKey, tokenize } from '../../text';
 import { findTerms, type Span } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
 import { isContent } from '../comparison';
@@ -16,7 +16,7 @@ import { stemsOf } from './word-index';
 export function newWordsIn(text: string, known: string, kind: WithheldKind): Finding[] {
   const line = lineOf(text);
   const regions = [...regionNames()].filter((names) => names.some((name) => known.includes(name)));
-  const stems = stemsOf([known, ...regions.flat()].join(' '));
+  const stems = new Set(tokenize([known, ...regions.flat()].join(' ')).map(({ stem }) => stem));
   const spelledOut = findTerms(text)
     .filter(({ start, end }) => checkRewrite({ sources: [known], after: text.slice(start, end) }).kind !== 'madeUp')
     .filter(({ term }) => term.kind === 'licence')

@@ -1,5 +1,5 @@
 import type { Resume, Section } from '../../resume';
-import { checkEntry } from './check-entry';
+import { checkEntry, sourceOfEntry } from './check-entry';
 import { checkContact, checkLabel, checkSkill } from './check-names';
 import { asNewLine, certificateCheck, checkSentence, checkSummary } from './check-sentence';
 import type { CheckedLine } from './checked';
@@ -9,6 +9,10 @@ import { headOf, indexOriginal, sentencesIn } from './original';
 export function checkResume(resume: Resume, rewritten: Resume, today: string): CheckedLine[] {
   const original = indexOriginal(resume, today);
   const checkCertificate = certificateCheck(original);
+  const entriesIn = ({ sections }: Resume) => sections.flatMap(({ entries }) => entries);
+  const sources = new Map(entriesIn(rewritten).map((entry) => [entry, sourceOfEntry(entry, original)]));
+  const matched = new Set(sources.values());
+  const unmatched = entriesIn(resume).filter((entry) => !matched.has(entry));
 
   function checkLine(text: string, { kind }: Section): CheckedLine {
     if (kind === 'summary') return checkSummary(text, original);
@@ -27,7 +31,7 @@ export function checkResume(resume: Resume, rewritten: Resume, today: string): C
       ]),
       ...section.entries.flatMap((entry) => {
         const asCertificate = holdsCertificates && checkCertificate(headOf(entry));
-        const [head, ...bullets] = checkEntry(entry, original);
+        const [head, ...bullets] = checkEntry(entry, sources.get(entry), unmatched, original);
         return asCertificate && asCertificate.before === null ? [asCertificate, ...bullets] : head ? [head, ...bullets] : [];
       }),
     ];

@@ -22,7 +22,7 @@ const ORDER: Verdict['kind'][] = ['supported', 'reworded', 'madeUp'];
 export const isBetter = (a: CheckedLine, b: CheckedLine): boolean => ORDER.indexOf(a.verdict.kind) < ORDER.indexOf(b.verdict.kind);
 
 /** Checks a sentence against its likest source, and failing that against the few that it may have been merged from. */
-export function checkSentence(after: string, index: WordIndex<Passage>, original: Original): CheckedLine {
+export function checkSentence(after: string, index: Pick<WordIndex<Passage>, 'covering'>, original: Original): CheckedLine {
   const sources = index.covering(after, FOR_LINE);
   const alone = checkAgainst(sources.slice(0, 1), after, original);
   if (sources.length < 2 || alone.verdict.kind === 'supported') return alone;
@@ -86,8 +86,9 @@ export function checkSummary(after: string, original: Original): CheckedLine {
   const { before, verdict } = years.length ? checkAgainst(sources, blanked(claimed, years), original, confirmed) : first;
 
   const isUnheardOf = (text: string) => ![...stemsOf(text)].some((stem) => original.stems.has(stem));
+  // One plain word, such as "receiving", may only sum up the work.
   const skills = terms
-    .filter(({ wording }) => isUnheardOf(wording) && !confirmed.includes(wording))
+    .filter(({ wording }) => wording.includes(' ') && isUnheardOf(wording) && !confirmed.includes(wording))
     .map((span) => finding('skill', span, `Nothing in the original shows “${span.wording}”.`));
   const ranks = (lineOf(claimed).nounPhrases[0]?.words ?? [])
     .filter(({ key, text }) => RANKS.has(key) && isUnheardOf(text))
@@ -95,7 +96,7 @@ export function checkSummary(after: string, original: Original): CheckedLine {
   const known = findingsOf(verdict);
   const more = [...skills, ...ranks].filter(({ start, end }) => !known.some((found) => found.start < end && start < found.end));
   const added = [...years.map(({ start, end }) => ({ start, end })), ...(verdict.kind === 'reworded' ? verdict.added : [])];
-  // A summary leaves most things out, so what it drops is not listed.
-  const reworded: Verdict = { kind: 'reworded', added, dropped: verdict.kind === 'reworded' && sources.length === 1 ? verdict.dropped : [] };
+  // A summary leaves most things out, so what it drops is listed only where nothing else is marked.
+  const reworded: Verdict = { kind: 'reworded', added, dropped: verdict.kind === 'reworded' && (sources.length === 1 || !added.length) ? verdict.dropped : [] };
   return { before, after, verdict: withFindings([...known, ...more], years.length || verdict.kind === 'reworded' ? reworded : verdict) };
 }
