@@ -123,6 +123,11 @@ describe('check', () => {
     expect(stdout).toMatch(/Original: Kept the customer list up to date\n[^]*35%/);
   });
 
+  test('exits with 0 for a single bullet that is only reworded', async () => {
+    const { code, stdout } = await run('check resume.txt -', 'Curated the customer list');
+    expect({ code, stdout }).toEqual({ code: 0, stdout: expect.stringMatching(/Reworded[^]*“Curated”/) });
+  });
+
   test('exits with 0 for an honest rewrite', async () => {
     const { code, stdout } = await run('check resume.txt -', RESUME.replace('60 calls', 'sixty calls'));
     expect({ code, stdout }).toEqual({ code: 0, stdout: expect.stringContaining('Nothing was made up') });

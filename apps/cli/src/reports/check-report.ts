@@ -1,30 +1,29 @@
-import type { CheckedLine } from '@honest-resume/core/honesty';
+import { remarksOn, type CheckedLine } from '@honest-resume/core/honesty';
 import { counted } from '@honest-resume/core/lists';
 import { section, styled } from '../terminal/print';
 import type { OutputLine } from '../terminal/print';
 
 function lineReport({ before, after, verdict }: CheckedLine): OutputLine[] {
-  if (verdict.kind === 'supported') return [];
-  const notes =
-    verdict.kind === 'question'
-      ? [styled(`  ? ${verdict.question}`, 'yellow')]
-      : verdict.findings.map(({ why }) => styled(`  ! ${why}`, 'yellow'));
-  return ['', `  Rewrite:  ${after}`, styled(`  Original: ${before ?? 'no such line'}`, 'dim'), ...notes];
+  const mark = verdict.kind === 'madeUp' ? '!' : '?';
+  return [
+    '',
+    `  Rewrite:  ${after}`,
+    styled(`  Original: ${before ?? 'no such line'}`, 'dim'),
+    ...remarksOn(verdict, after).map((remark) => styled(`  ${mark} ${remark}`, 'yellow')),
+  ];
+}
+
+function outcomeOf(madeUp: number, reworded: number): string {
+  if (madeUp) return `Something is made up in ${madeUp} of them.`;
+  return reworded ? `We found nothing made up, but only you can vouch for ${reworded} of them.` : 'Nothing was made up.';
 }
 
 export function checkReport(lines: CheckedLine[]): OutputLine[] {
-  const ofKind = (kind: CheckedLine['verdict']['kind']) =>
-    lines.filter(({ verdict }) => verdict.kind === kind);
-  const madeUp = ofKind('unsupported');
-  const checked = counted(lines.length, 'line');
+  const madeUp = lines.filter(({ verdict }) => verdict.kind === 'madeUp');
+  const reworded = lines.filter(({ verdict }) => verdict.kind === 'reworded');
   return [
-    styled(
-      madeUp.length
-        ? `Checked ${checked}. The original does not support ${madeUp.length} of them.`
-        : `Checked ${checked}. Nothing was made up.`,
-      'bold',
-    ),
-    ...section('Not supported by the original', madeUp.flatMap(lineReport)),
-    ...section('Only you can confirm', ofKind('question').flatMap(lineReport)),
+    styled(`Checked ${counted(lines.length, 'line')}. ${outcomeOf(madeUp.length, reworded.length)}`, 'bold'),
+    ...section('Made up', madeUp.flatMap(lineReport)),
+    ...section('Reworded: is this still true?', reworded.flatMap(lineReport)),
   ];
 }

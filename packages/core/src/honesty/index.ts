@@ -6,3 +6,4 @@ export type { Finding, Rewrite, Verdict } from './verdict';
 export { checkResume } from './whole-resume/check-resume';
 export type { CheckedLine } from './whole-resume/checked';
 export { parseRewrite } from './whole-resume/parse-rewrite';
+export { remarksOn } from './remarks';

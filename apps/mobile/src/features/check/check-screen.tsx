@@ -1,7 +1,8 @@
 import { InputError } from '@honest-resume/core/errors';
-import type { ParsedResume } from '@honest-resume/core/parsing';
+import type { Resume } from '@honest-resume/core/resume';
 import { useMutation } from '@tanstack/react-query';
 import { useEngine } from '@/on-demand';
+import { thisMonth } from '@/platform/clock';
 import { useDraft } from '@/storage/use-draft';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
@@ -30,12 +31,12 @@ export function CheckScreen() {
   const [draft, updateDraft] = useDraft<string>('rewrite', id);
 
   const check = useJob({
-    work: async (parse: () => ParsedResume) => engine.checkResume(content, parse().resume),
+    work: async (parse: () => Resume) => engine.checkResume(content, parse(), thisMonth()),
   });
   const pick = useMutation({
     mutationFn: pickRewrite,
     onMutate: check.reset,
-    onSuccess: (document) => document && check.start(() => engine.parseDocument(document)),
+    onSuccess: (document) => document && check.start(() => document.kind === 'text' ? engine.parseRewrite(document.text) : engine.parseDocument(document).resume),
   });
   const error = pick.error ?? check.error;
   function checkPasted() {
@@ -43,7 +44,7 @@ export function CheckScreen() {
     check.start(() => {
       if (!draft?.trim())
         throw new InputError('no-rewrite', 'Paste the other version first, or check a file.');
-      return engine.parsePasted(draft);
+      return engine.parseRewrite(draft);
     });
   }
 
@@ -54,14 +55,13 @@ export function CheckScreen() {
       footer={<Button kind="primary" label="Check" busy={check.isPending} onPress={checkPasted} />}
     >
       <Text tone="muted">
-        Did another tool rewrite your resume? We compare its version with “{name}” and mark each thing that it
-        made up. This is free, and stays on this device.
+        Did another tool rewrite your resume? We compare its version with “{name}”, mark the facts that it made up, and show you what it only reworded. This is free, and stays on this device.
       </Text>
       <Stack gap="sm">
         <Field
           tall
           label="The rewritten resume"
-          placeholder="Paste the other version here"
+          placeholder="Paste the whole answer, or a single bullet"
           value={draft ?? ''}
           onChangeText={(typed) => {
             pick.reset();
