@@ -1,6 +1,5 @@
 import { addTo, maxBy } from '../../lists';
-import { isFunctionWord, isPlural, lemmaOf, wordSet, type Word } from '../../text';
-import { withoutGarble } from '../../vocabulary/wording';
+import { isFunctionWord, isPlural, lemmaOf, repairMisdecoded, wordSet, type Word } from '../../text';
 import { lineOf, phraseFinder, type Line } from '../line';
 import { withNamesForPlaceholders } from '../placeholders';
 import type { Rewrite } from '../verdict';
@@ -95,7 +94,7 @@ const KIN_LETTERS = 4;
 const rootOf = ({ stem }: Word): string => stem.slice(0, KIN_LETTERS);
 
 export function compare({ sources, after, confirmed = [] }: Rewrite): Comparison {
-  const texts = sources.map((text) => withNamesForPlaceholders(withoutGarble(text)).replaceAll('\n', ' '));
+  const texts = sources.map((text) => withNamesForPlaceholders(repairMisdecoded(text)).replaceAll('\n', ' '));
   // The closing mark keeps the two readings apart even where the texts are the same.
   const source = lineOf(texts.map((text) => `${text.replace(/\.$/, '')}.\n`).join(''));
   const rewrite = lineOf(withNamesForPlaceholders(after).replaceAll('\n', ' '));

@@ -1,6 +1,6 @@
-import type { Word } from '../../text';
+import { followsBreak, type Word } from '../../text';
 import type { Span } from '../../vocabulary';
-import { runsOf, spanOver, type Line } from '../line';
+import { runsOf, spanOver } from '../line';
 import { isContent, isJoiner, type Comparison } from './compare';
 import { droppedWords, sparedWords } from './dropped';
 import { movedLinks } from './moved';
@@ -20,13 +20,18 @@ const asidesOf = ({ rewrite: { text }, confirmed, linkOf }: Comparison): Word[] 
     .flat()
     .filter((word) => !linkOf.has(word));
 
-/** A run of words with the preposition before it and the sign of its figure: "for staff", "under $50". */
-function phraseOf(run: Word[], line: Line): string {
-  const phrase = run[0] && line.phraseOf(run[0]);
-  const isWhole = phrase?.words.every((word) => isJoiner(word) || run.includes(word));
-  const amounts = line.amounts.filter(({ words }) => words.some((word) => run.includes(word)));
-  const spans = [spanOver(run), ...amounts, ...(phrase && isWhole ? [phrase] : [])];
-  return line.text.slice(Math.min(...spans.map(({ start }) => start)), Math.max(...spans.map(({ end }) => end)));
+/** A run of words as a reader would quote it: "for staff", "under $50", "walk-in". */
+function phraseOf(run: Word[], { source: { words, amounts, text }, linkOf }: Comparison): string {
+  let [from, to] = [run[0]?.index ?? 0, run.at(-1)?.index ?? 0];
+  const isGone = (word: Word | undefined): word is Word => !!word && !linkOf.has(word);
+  while (isGone(words[to + 1]) && words[to + 1]?.gap === '-') to += 1;
+  const next = words[to + 1];
+  const endsPhrase = !next || followsBreak(next) || !isContent(next);
+  const lead = words[from - (words[from - 1]?.part === 'determiner' ? 2 : 1)];
+  if (endsPhrase && isGone(lead) && lead.part === 'preposition') from = lead.index;
+  const span = spanOver(words.slice(from, to + 1));
+  const spans = [span, ...amounts.filter(({ start, end }) => start < span.end && span.start < end)];
+  return text.slice(Math.min(...spans.map(({ start }) => start)), Math.max(...spans.map(({ end }) => end)));
 }
 
 /** Whether new words stand where the run did, as in "busted" and "damaged". The user is shown those instead. */
@@ -59,6 +64,6 @@ export function differencesIn(comparison: Comparison): Differences | undefined {
     added: runsOf(marked, rewrite, isJoiner).map(spanOver),
     dropped: runsOf(dropped, source, isJoiner)
       .filter((run) => !isReplaced(run, isAdded, comparison))
-      .map((run) => phraseOf(run, source)),
+      .map((run) => phraseOf(run, comparison)),
   };
 }

@@ -3,13 +3,14 @@ import { wordFinder, type Line } from '../line';
 import { isJoiner, type Comparison } from './compare';
 
 const paddingIn = wordFinder(`responsible for, responsible to, responsibilities include, responsibility to,
-  duties include, duties, tasked with, had the task of, in charge of, my job was to, the person who, the one who,
-  took the time to, made sure to, able to, asked to, in order, the process of, the amount of, a variety of,
+  duties include, tasked with, had the task of, in charge of, my job was to, the person who, the one who,
+  took the time to, made sure to, able to, asked to, the process of, the amount of, a variety of,
   a wide variety of, a wide range of, a range of, a number of, all kinds of, various, different, several, multiple,
   numerous, many, a lot of, lots of, all, any, both, each and, other things, among other things, things like, etc,
   successfully, effectively, efficiently, actively, proactively, diligently, consistently, excellent, great, strong,
-  outstanding, exceptional, in a timely manner, in a timely fashion, on a regular basis, regularly, really, very,
+  exceptional, in a timely manner, in a timely fashion, on a regular basis, regularly, really, very,
   basically, actually, also, as well, currently, personally, that`);
+const inOrderToIn = wordFinder('in order to');
 
 /** "Stocked 30 shelves" and "cut waste by 9%" are as true without the figure. "Refunds under $50" is not. */
 function spareFigures({ source, linkOf }: Comparison): Word[] {
@@ -26,7 +27,8 @@ function spareFigures({ source, linkOf }: Comparison): Word[] {
 export function sparedWords(comparison: Comparison): Set<Word> {
   const { source, linkOf } = comparison;
   const perfects = source.words.filter(({ part, stem }) => part === 'auxiliary' && stem === 'have');
-  const spare = [...paddingIn(source), ...perfects, ...spareFigures(comparison)];
+  const inOrder = inOrderToIn(source).filter(({ key }) => key !== 'to');
+  const spare = [...paddingIn(source), ...inOrder, ...perfects, ...spareFigures(comparison)];
   return new Set(spare.filter((word) => !linkOf.has(word)));
 }
 

@@ -1,5 +1,6 @@
 import { certainlyShows } from '../../evidence';
-import { isActionNoun, isJoined, lemmaOf, verbOf, wordSet, type Word } from '../../text';
+import { maxBy } from '../../lists';
+import { isAcronym, isActionNoun, isFunctionWord, isJoined, lemmaOf, verbOf, wordSet, type Word } from '../../text';
 import { findTerms } from '../../vocabulary';
 import { correctionOf, isOrdinaryWord } from '../../vocabulary/wording';
 import { phraseFinder, within, type Amount, type Line } from '../line';
@@ -89,15 +90,25 @@ export const spellingsIn = (line: Line, side: Side): Spelling[] => {
   ];
 };
 
+/** Once the user has vouched for a term, any of its names means it, however many senses the name has. */
+function otherNameIn(source: Line, words: Word[], wording: string): Word[] | undefined {
+  const initials = words.filter(({ key }) => !isFunctionWord(key)).map(({ lower }) => lower[0]).join('');
+  const names = findTerms(wording).flatMap(({ term, start, end }) => (end - start === wording.length ? [term.name, ...term.aka] : []));
+  const acronym = source.words.find(({ text, key }) => isAcronym(text) && key === initials);
+  const named = phraseFinder(names.map((name) => [name.replaceAll(',', ' '), name]))(source);
+  return maxBy(named, (found) => found.words.length)?.words ?? (acronym && [acronym]);
+}
+
 /** The terms that the rewrite names, each with the other words in which the source certainly shows it. */
 export function sharedTerms(source: Line, rewrite: Line, confirmed: Word[][]): Record<Side, Spelling[]> {
   const shared: Record<Side, Spelling[]> = { source: [], rewrite: [] };
   for (const words of [...findTerms(rewrite.text).map((span) => within(rewrite, span)), ...confirmed]) {
     const wording = rewrite.text.slice(words[0]?.start, words.at(-1)?.end);
     const showing = certainlyShows(source.text, wording);
-    if (!showing) continue;
+    const said = showing ? within(source, showing) : confirmed.includes(words) && otherNameIn(source, words, wording);
+    if (!said) continue;
     const key = `term ${wording}`;
-    shared.source.push({ key, words: within(source, showing) });
+    shared.source.push({ key, words: said });
     shared.rewrite.push({ key, words });
   }
   return shared;

@@ -16,7 +16,7 @@ export const limitsIn = phraseFinder<Limit['value']>([
   [
     `try to, attempt, aim to, hope to, plan to, propose, suggest, recommend, pursue, apply for, study for, work toward,
     work towards, offer to, want to, eager to, expected to, on track, nominated, finalist, candidate, eligible,
-    in progress, in training, learn, could, might, maybe, potential, projected`,
+    in progress, in training, learn, could, might, maybe, potential, projected to`,
     'wish',
   ],
   [

@@ -95,7 +95,7 @@ const BOASTS: [kind: WithheldKind, claims: string, excuses: string][] = [
     `award winning, best selling, top performing, top rated, top ranked, high performing, industry leading, world class,
     best in class, state of the art, cutting edge, record breaking, record setting, record time, groundbreaking,
     innovative, flawless, flawlessly, impeccable, perfect, spotless, exceptional, exemplary, excellent, superior,
-    unmatched, five star, gourmet, premium, high quality, top quality, expert, expertly, proven, acclaimed, renowned,
+    unmatched, five star, gourmet, high quality, top quality, expert, expertly, proven, acclaimed, renowned,
     highly, popular, research based, evidence based, error free, defect free, accident free, incident free,
     ahead of schedule, under budget, mission critical, high profile, high stakes, fluent, fluently`,
     `great, good, well, best, top, excellent, outstanding, exceptional, superior, quality, perfect, expert, no, never,
