@@ -1,6 +1,6 @@
 import { certainlyShows } from '../../evidence';
 import { countOf } from '../../lists';
-import { hasCapital, isAcronym, opensSentence, wordSet, type Word } from '../../text';
+import { endingOf, hasCapital, isAcronym, opensSentence, wordSet, type Word } from '../../text';
 import { findTerms, type Term } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
 import { isContent, type Comparison } from '../comparison';
@@ -31,12 +31,13 @@ function isAbbreviation({ words, term }: Name, { source }: Comparison): boolean 
   return source.words.some(({ text, key }) => isAcronym(text) && initials(words).includes(key));
 }
 
-/** A capital marks a name, unless it opens a sentence or most words have one. */
+/** A capital marks a name. Where it opens a sentence, or most words have one, the word must also not look English. */
 function looksLikeName(word: Word, { rewrite: { words } }: Comparison, isTitleCased: boolean): boolean {
   if (/^\d/.test(word.text) || word.text === 'I' || !hasCapital(word.text)) return false;
   if (/.[\p{Lu}\d]/u.test(word.text) && word.text !== word.text.toUpperCase()) return true;
   if (word.verb) return false;
-  return isTitleCased || opensSentence(words, word.index) ? isAcronym(word.text) && !isOrdinaryWord(word.text) : true;
+  if (!isTitleCased && !opensSentence(words, word.index)) return true;
+  return !isOrdinaryWord(word.key) && (isAcronym(word.text) || !(endingOf(word.key) || /(?:ed|ing)$/.test(word.key)));
 }
 
 function newNames(comparison: Comparison): Name[] {

@@ -21,7 +21,9 @@ const namesOf = ({ title, organization }: Entry): string => `${title} ${organiza
 const LESSER_RANKS = wordSet('assistant associate junior deputy vice intern trainee apprentice student acting interim candidate');
 
 function titleFaults({ title }: Entry, source: Entry, known: string): Finding[] {
-  if (!title || compareTitles(title, source.title) === 'exact') return [];
+  // "Sr." may be spelled out. Titles are compared without what follows a comma or a bracket, which may be new.
+  const isSpelledOut = compareTitles(title, source.title) === 'exact' && !/[\d,(|–]| - /.test(title);
+  if (!title || isSpelledOut) return [];
   // One of the two files may have been read with its fields in other places.
   if ([source.organization, ...source.bullets.map(({ text }) => text)].map(phraseKey).includes(phraseKey(title))) return [];
   const kept = stemsOf(title);

@@ -1,6 +1,6 @@
 import { InputError } from '../../errors';
 import { PASTE_LIMITS } from '../../pages';
-import { parsePasted } from '../../parsing';
+import { parseDocument, parsePasted } from '../../parsing';
 import { emptySection, findPeriods, oneLine, sectionKindOf, type Resume } from '../../resume';
 
 const GREETING = /^(?:sure|certainly|of course|absolutely|great|okay|no problem|happy to)[,.!]|^(?:here(?:['’]s| is| are)|below (?:is|are)|i(?:['’]ve| have) (?:re|tailored|updated|polished|improved))/i;
@@ -22,18 +22,22 @@ function withoutChat(text: string): string[] {
 
 const MOST_LOOSE_LINES = 12;
 
+/** A contact line, a heading, or the dates that end the name of a job. */
+const givesStructure = (line: string): boolean =>
+  /\S@\S/.test(line) || !!sectionKindOf(line.replace(MARKS, '')) ||
+  findPeriods(line).some(({ isRange, start, end }) => isRange && end >= line.trimEnd().length - 1 && /(?:^|[,|(]) ?$/.test(line.slice(0, start)));
+
 /** Reads what another tool wrote: a whole resume, or only a bullet or a few. */
 export function parseRewrite(text: string): Resume {
   const lines = text.length > PASTE_LIMITS.max ? [text] : withoutChat(text);
   const written = lines.filter((line) => line.trim());
   if (!written.length) throw new InputError('no-rewrite', 'There is nothing to check. Give the other version, or one line of it.');
-  const isWhole = (line: string) => line.length > PASTE_LIMITS.max || line.includes('@') || sectionKindOf(line);
   const whole = lines.join('\n');
-  const isLong = whole.trim().length >= PASTE_LIMITS.min;
-  if (isLong && (written.length > MOST_LOOSE_LINES || written.some(isWhole) || written.some(hasDateRange))) return parsePasted(whole).resume;
+  if (whole.length > PASTE_LIMITS.max) return parsePasted(whole).resume;
+  if (written.length > MOST_LOOSE_LINES || written.some(givesStructure)) return parseDocument({ kind: 'text', text: whole }).resume;
   const loose = written
     .map((line, at) => ({ id: `line${at}`, text: oneLine(line).replace(MARKS, '').replace(/^["“](.*)["”]$/, '$1') }))
-    .filter((line) => line.text && !sectionKindOf(line.text));
+    .filter((line) => line.text);
   return {
     contact: { fullName: '', location: '', phone: '', email: '', links: [] },
     headline: '',
@@ -41,4 +45,3 @@ export function parseRewrite(text: string): Resume {
   };
 }
 
-const hasDateRange = (line: string): boolean => findPeriods(line).some(({ isRange, end }) => isRange && end >= line.trimEnd().length - 1);
