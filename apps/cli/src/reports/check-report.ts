@@ -15,7 +15,9 @@ function lineReport({ before, after, verdict }: CheckedLine): OutputLine[] {
 
 function outcomeOf(madeUp: number, reworded: number): string {
   if (madeUp) return `Something is made up in ${madeUp} of them.`;
-  return reworded ? `We found nothing made up, but only you can vouch for ${reworded} of them.` : 'Nothing was made up.';
+  return reworded
+    ? `We found nothing made up, but only you can vouch for ${reworded} of them.`
+    : 'Nothing was made up.';
 }
 
 export function checkReport(lines: CheckedLine[]): OutputLine[] {

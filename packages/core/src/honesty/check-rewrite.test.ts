@@ -93,7 +93,9 @@ describe('reworded', () => {
 
   it('asks about a skill from elsewhere in the resume', () => {
     const elsewhere = ['Epic'];
-    expect(check('Charted visits in the records system', 'Charted visits in Epic', { elsewhere })).toMatchObject({
+    expect(
+      check('Charted visits in the records system', 'Charted visits in Epic', { elsewhere }),
+    ).toMatchObject({
       kind: 'reworded',
       question: 'Was this Epic?',
     });
@@ -196,7 +198,12 @@ describe('made up', () => {
   it.each([
     ['a figure', 'Answered calls', 'Answered 60 calls', 'Made 60 calls'],
     ['a tool in the place of another', 'Wrote a program in Java', 'Wrote a program in Python', 'Python'],
-    ['a tool that is only wished for', 'Kept a list of orders', 'Kept an Excel list of orders', 'Eager to learn Excel'],
+    [
+      'a tool that is only wished for',
+      'Kept a list of orders',
+      'Kept an Excel list of orders',
+      'Eager to learn Excel',
+    ],
   ])('takes no excuse from elsewhere for %s', (_, before, after, other) => {
     expect(check(before, after, { elsewhere: [other] }).kind).toBe('madeUp');
   });
@@ -210,7 +217,10 @@ it.each([
 });
 
 describe('any text', () => {
-  const words = 'led helped not by to from 40% $3M a day and , ( ) the manager Excel managed under supervision non- . of with 12'.split(' ');
+  const words =
+    'led helped not by to from 40% $3M a day and , ( ) the manager Excel managed under supervision non- . of with 12'.split(
+      ' ',
+    );
   const text = fc.oneof(
     fc.string({ unit: 'binary' }),
     fc.array(fc.constantFrom(...words), { maxLength: 30 }).map((list) => list.join(' ')),
@@ -220,8 +230,10 @@ describe('any text', () => {
     fc.assert(
       fc.property(fc.array(text, { maxLength: 3 }), text, (sources, after) => {
         const verdict = checkRewrite({ sources, after, confirmed: sources, elsewhere: sources });
-        const marks = verdict.kind === 'madeUp' ? verdict.findings : verdict.kind === 'reworded' ? verdict.added : [];
-        for (const { start, end } of marks) expect(0 <= start && start <= end && end <= after.length).toBe(true);
+        const marks =
+          verdict.kind === 'madeUp' ? verdict.findings : verdict.kind === 'reworded' ? verdict.added : [];
+        for (const { start, end } of marks)
+          expect(0 <= start && start <= end && end <= after.length).toBe(true);
       }),
       { seed: 5, numRuns: 300 },
     );

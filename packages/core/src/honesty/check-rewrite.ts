@@ -21,7 +21,11 @@ export function checkRewrite(rewrite: Rewrite): Verdict {
   const { findings: names, toAsk } = madeUpNames(comparison, elsewhere);
   const findings = [...madeUpFigures(comparison), ...names, ...madeUpClaims(comparison)];
   if (findings.length) return { kind: 'madeUp', findings };
-  return { kind: 'reworded', ...differences, ...(toAsk.length > 0 && { question: `Was this ${toAsk.join(' and ')}?` }) };
+  return {
+    kind: 'reworded',
+    ...differences,
+    ...(toAsk.length > 0 && { question: `Was this ${toAsk.join(' and ')}?` }),
+  };
 }
 
 /** Leaving out a figure is honest, but is never worth offering. */

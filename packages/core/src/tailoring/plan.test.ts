@@ -63,7 +63,9 @@ it('makes a valid request for any resume, and Accept All adds no number, claim o
       expect(
         [...numbersIn(linesOf(tailored).map(({ line }) => line.text))].filter((number) => !known.has(number)),
       ).toEqual([]);
-      expect(checkResume(resume, tailored, '2027-01').filter(({ verdict }) => verdict.kind === 'madeUp')).toEqual([]);
+      expect(
+        checkResume(resume, tailored, '2027-01').filter(({ verdict }) => verdict.kind === 'madeUp'),
+      ).toEqual([]);
       const after = provenMatches(tailored, target.terms);
       provenMatches(resume, target.terms).forEach(({ state }, at) => {
         if (state !== 'saidDifferently') expect(after[at]?.state).toBe(state);

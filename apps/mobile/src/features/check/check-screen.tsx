@@ -36,7 +36,11 @@ export function CheckScreen() {
   const pick = useMutation({
     mutationFn: pickRewrite,
     onMutate: check.reset,
-    onSuccess: (document) => document && check.start(() => document.kind === 'text' ? engine.parseRewrite(document.text) : engine.parseDocument(document).resume),
+    onSuccess: (document) =>
+      document &&
+      check.start(() =>
+        document.kind === 'text' ? engine.parseRewrite(document.text) : engine.parseDocument(document).resume,
+      ),
   });
   const error = pick.error ?? check.error;
   function checkPasted() {
@@ -55,7 +59,8 @@ export function CheckScreen() {
       footer={<Button kind="primary" label="Check" busy={check.isPending} onPress={checkPasted} />}
     >
       <Text tone="muted">
-        Did another tool rewrite your resume? We compare its version with “{name}”, mark the facts that it made up, and show you what it only reworded. This is free, and stays on this device.
+        Did another tool rewrite your resume? We compare its version with “{name}”, mark the facts that it
+        made up, and show you what it only reworded. This is free, and stays on this device.
       </Text>
       <Stack gap="sm">
         <Field

@@ -16,12 +16,17 @@ const CARDS_AT_A_TIME = 10;
 
 const Finding = memo(function Finding({ line: { before, after, verdict } }: { line: CheckedLine }) {
   const remarks = useEngine().remarksOn(verdict, after);
-  const spans = verdict.kind === 'madeUp' ? verdict.findings : verdict.kind === 'reworded' ? verdict.added : [];
+  const spans =
+    verdict.kind === 'madeUp' ? verdict.findings : verdict.kind === 'reworded' ? verdict.added : [];
   return (
     <Card gap="sm">
       <Highlighted text={after} spans={spans} />
       {remarks.map((remark) => (
-        <Text key={remark} variant={verdict.kind === 'madeUp' ? 'label' : 'small'} tone={verdict.kind === 'madeUp' ? 'attention' : 'muted'}>
+        <Text
+          key={remark}
+          variant={verdict.kind === 'madeUp' ? 'label' : 'small'}
+          tone={verdict.kind === 'madeUp' ? 'attention' : 'muted'}
+        >
           {remark}
         </Text>
       ))}
@@ -54,11 +59,23 @@ export function Findings({ lines }: { lines: CheckedLine[] }) {
       <ScrollHere />
       <View aria-live="polite">
         {madeUp.length > 0 ? (
-          <Group title="Made up" advice="Your resume does not say these. Take them out, unless they are true." lines={madeUp} />
+          <Group
+            title="Made up"
+            advice="Your resume does not say these. Take them out, unless they are true."
+            lines={madeUp}
+          />
         ) : reworded.length > 0 ? (
-          <Notice title="We found nothing made up" message="No new figure, tool or credential. New words can still claim too much, so read the lines below." />
+          <Notice
+            title="We found nothing made up"
+            message="No new figure, tool or credential. New words can still claim too much, so read the lines below."
+          />
         ) : (
-          <Notice tone="accent" icon={ShieldCheckIcon} title="Nothing made up" message="Every line of the rewrite says only what your resume says." />
+          <Notice
+            tone="accent"
+            icon={ShieldCheckIcon}
+            title="Nothing made up"
+            message="Every line of the rewrite says only what your resume says."
+          />
         )}
       </View>
       <Group title="Reworded" advice="Is each one still true? Only you can tell." lines={reworded} />

@@ -28,11 +28,14 @@ export interface Comparison {
 }
 
 const JOINERS = wordSet('a an the i my we our their its his her and then am is are was were be been being');
-const PREPOSITIONS = wordSet('of in on at to for from by with into onto as via about across through during within between');
+const PREPOSITIONS = wordSet(
+  'of in on at to for from by with into onto as via about across through during within between',
+);
 
 /** Articles, "and" and plain prepositions say nothing alone. They are compared by what they join. */
 export const isJoiner = (word: Word): boolean =>
-  JOINERS.has(word.lower) || (PREPOSITIONS.has(word.lower) && (word.part !== 'particle' || word.key === 'to'));
+  JOINERS.has(word.lower) ||
+  (PREPOSITIONS.has(word.lower) && (word.part !== 'particle' || word.key === 'to'));
 
 export const isContent = (word: Word): boolean => !isFunctionWord(word.lower);
 
@@ -60,7 +63,12 @@ function fitOf({ written, said }: Link, { source, rewrite, linkOf, links }: Comp
   const sinceLast = from - (links.at(-1)?.said.at(-1)?.index ?? -1);
   const isFresh = !said.some((word) => linkOf.has(word));
   return (
-    4 * written.length + said.length + run + (run ? 3 : 0) + (isFresh ? 6 : 0) + (sinceLast > 0 ? 2 / sinceLast : 0)
+    4 * written.length +
+    said.length +
+    run +
+    (run ? 3 : 0) +
+    (isFresh ? 6 : 0) +
+    (sinceLast > 0 ? 2 / sinceLast : 0)
   );
 }
 

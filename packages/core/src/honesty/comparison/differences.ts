@@ -41,7 +41,10 @@ function isReplaced(run: Word[], added: Set<Word>, { source, rewrite, linkOf }: 
   const [from, to] = [run[0]?.index ?? 0, (run.at(-1)?.index ?? 0) + 1];
   const before = source.words.slice(Math.max(0, from - 3), from).findLast(isTelling);
   const after = source.words.slice(to, to + 3).find(isTelling);
-  const [left, right] = [before && linkOf.get(before)?.written.at(-1), after && linkOf.get(after)?.written[0]];
+  const [left, right] = [
+    before && linkOf.get(before)?.written.at(-1),
+    after && linkOf.get(after)?.written[0],
+  ];
   const neighbours = [
     left && rewrite.words.slice(left.index + 1, left.index + 4).find(isTelling),
     right && rewrite.words.slice(Math.max(0, right.index - 3), right.index).findLast(isTelling),

@@ -65,5 +65,7 @@ export function droppedWords(comparison: Comparison, spared: Set<Word>): Word[] 
   const used = new Set(links.flatMap(({ said }) => said).map(placeOf));
   for (const { value, words } of source.limits)
     for (const word of words) if (value === 'condition' && used.has(placeOf(word))) needed.add(word);
-  return source.words.filter((word) => needed.has(word) && !linkOf.has(word) && !spared.has(word) && !isJoiner(word));
+  return source.words.filter(
+    (word) => needed.has(word) && !linkOf.has(word) && !spared.has(word) && !isJoiner(word),
+  );
 }

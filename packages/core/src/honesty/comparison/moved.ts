@@ -25,7 +25,8 @@ function tieOf(word: Word, line: Line): Tie {
   const rate = line.rates.find(({ words }) => words.includes(word));
   if (rate && (!noun || rate.words.includes(noun.head))) return { on: verb, by: 'adverb' };
   if (!noun) return { on: verb, by: word.part === 'adverb' ? 'adverb' : word.part };
-  if (noun.head !== word) return { on: noun.head, by: word.part === 'number' ? 'count' : isPossessive(word) ? 'of' : 'kind' };
+  if (noun.head !== word)
+    return { on: noun.head, by: word.part === 'number' ? 'count' : isPossessive(word) ? 'of' : 'kind' };
   // In "cut waste 10% and costs 25%" each figure hangs on the noun before it.
   const [first] = noun.words;
   const beside = first && !followsBreak(first) ? line.words[first.index - 1] : undefined;
@@ -42,7 +43,8 @@ const DEEPEST = 12;
 
 /** The word of a link that hangs on something outside it. */
 const headOf = (words: Word[], line: Line): Word | undefined =>
-  words.findLast((word) => !isJoiner(word) && !words.some((other) => other === tieOf(word, line).on)) ?? words[0];
+  words.findLast((word) => !isJoiner(word) && !words.some((other) => other === tieOf(word, line).on)) ??
+  words[0];
 
 /** "On night shifts, gave reports" may become "Gave reports on night shifts". */
 function movesFromFront(said: Word, written: Word, { source, rewrite }: Comparison): boolean {
@@ -69,13 +71,14 @@ const LONGEST_JOIN = 20;
 /** The word before a link that says something, and the small words and marks between the two. */
 function joinBefore([first]: Word[], line: Line, { linkOf }: Comparison, spared: Set<Word>): Tie {
   const marks = new Set<string>();
-  for (let word = first; word && marks.size < LONGEST_JOIN; ) {
+  for (let word = first; word && marks.size < LONGEST_JOIN;) {
     if (/[.;!?]\s/.test(word.gap)) break;
     if (followsBreak(word) && !/^\W*[()]\W*$/.test(word.gap)) marks.add('and');
     word = line.words[word.index - 1];
     if (!word || spared.has(word)) continue;
     if (linkOf.has(word) || !isJoiner(word)) return { on: word, by: [...marks].sort().join() };
-    if (word.part !== 'determiner' && word.part !== 'pronoun' && word.key !== 'then') marks.add(word.key === 'about' ? 'on' : word.stem);
+    if (word.part !== 'determiner' && word.part !== 'pronoun' && word.key !== 'then')
+      marks.add(word.key === 'about' ? 'on' : word.stem);
   }
   marks.delete('and');
   marks.delete('be');

@@ -1,6 +1,15 @@
 import { certainlyShows } from '../../evidence';
 import { maxBy } from '../../lists';
-import { isAcronym, isActionNoun, isFunctionWord, isJoined, lemmaOf, verbOf, wordSet, type Word } from '../../text';
+import {
+  isAcronym,
+  isActionNoun,
+  isFunctionWord,
+  isJoined,
+  lemmaOf,
+  verbOf,
+  wordSet,
+  type Word,
+} from '../../text';
 import { findTerms } from '../../vocabulary';
 import { correctionOf, isOrdinaryWord } from '../../vocabulary/wording';
 import { phraseFinder, within, type Amount, type Line } from '../line';
@@ -27,7 +36,10 @@ const SENSES = { source: sensesOf('source'), rewrite: sensesOf('rewrite') };
 
 const synonymsIn = (line: Line, side: Side): Spelling[] =>
   SENSES[side](line)
-    .filter(({ value, words }) => words.length > 1 || value.isVerb === !!words[0]?.verb || words[0]?.part === 'preposition')
+    .filter(
+      ({ value, words }) =>
+        words.length > 1 || value.isVerb === !!words[0]?.verb || words[0]?.part === 'preposition',
+    )
     .map(({ value, words }) => ({ key: `sense ${value.sense}`, words }));
 
 /** "Log book" is "logbook". */
@@ -92,8 +104,13 @@ export const spellingsIn = (line: Line, side: Side): Spelling[] => {
 
 /** Once the user has vouched for a term, any of its names means it, however many senses the name has. */
 function otherNameIn(source: Line, words: Word[], wording: string): Word[] | undefined {
-  const initials = words.filter(({ key }) => !isFunctionWord(key)).map(({ lower }) => lower[0]).join('');
-  const names = findTerms(wording).flatMap(({ term, start, end }) => (end - start === wording.length ? [term.name, ...term.aka] : []));
+  const initials = words
+    .filter(({ key }) => !isFunctionWord(key))
+    .map(({ lower }) => lower[0])
+    .join('');
+  const names = findTerms(wording).flatMap(({ term, start, end }) =>
+    end - start === wording.length ? [term.name, ...term.aka] : [],
+  );
   const acronym = source.words.find(({ text, key }) => isAcronym(text) && key === initials);
   const named = phraseFinder(names.map((name) => [name.replaceAll(',', ' '), name]))(source);
   return maxBy(named, (found) => found.words.length)?.words ?? (acronym && [acronym]);
@@ -105,7 +122,9 @@ export function sharedTerms(source: Line, rewrite: Line, confirmed: Word[][]): R
   for (const words of [...findTerms(rewrite.text).map((span) => within(rewrite, span)), ...confirmed]) {
     const wording = rewrite.text.slice(words[0]?.start, words.at(-1)?.end);
     const showing = certainlyShows(source.text, wording);
-    const said = showing ? within(source, showing) : confirmed.includes(words) && otherNameIn(source, words, wording);
+    const said = showing
+      ? within(source, showing)
+      : confirmed.includes(words) && otherNameIn(source, words, wording);
     if (!said) continue;
     const key = `term ${wording}`;
     shared.source.push({ key, words: said });

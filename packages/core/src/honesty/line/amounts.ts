@@ -71,7 +71,8 @@ export function amountsIn(reading: Reading, rates: Rate[]): Amount[] {
     return [{ ...figure, counted, context, direction, rate }];
   });
   for (const [at, amount] of amounts.entries()) {
-    const opener = amount.words[0]?.key === 'up' ? 'to' : reading.words[(amount.words[0]?.index ?? 0) - 1]?.key;
+    const opener =
+      amount.words[0]?.key === 'up' ? 'to' : reading.words[(amount.words[0]?.index ?? 0) - 1]?.key;
     if (amounts[at - 1]?.direction !== 'from' || opener !== 'to') continue;
     // The "up to" of "from 19% up to 26%" is no ceiling.
     Object.assign(amount, { direction: 'to' }, amount.qualifier === 'upTo' && { qualifier: 'exact' });
@@ -82,4 +83,3 @@ export function amountsIn(reading: Reading, rates: Rate[]): Amount[] {
     amount.context = amount.context.filter((word) => (counters.get(word) ?? amount) === amount);
   return amounts;
 }
-

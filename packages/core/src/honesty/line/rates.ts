@@ -5,7 +5,18 @@ import { phraseFinder, type Listed } from './phrases';
 export type Rate = Listed<string>;
 
 const UNITS = 'minute hour shift day night week month quarter term semester season year'.split(' ');
-const LEADS = ['a', 'an', 'per', 'each', 'every', 'once a', 'once per', 'once every', 'on a typical', 'on an average'];
+const LEADS = [
+  'a',
+  'an',
+  'per',
+  'each',
+  'every',
+  'once a',
+  'once per',
+  'once every',
+  'on a typical',
+  'on an average',
+];
 const WEEKDAYS = 'monday tuesday wednesday thursday friday saturday sunday weekend'.split(' ');
 const every = (units: string[]): string => units.map((unit) => `every ${unit}, each ${unit}`).join();
 
@@ -20,13 +31,18 @@ const findRates = phraseFinder<string>([
   ['semimonthly, semi monthly, twice a month, twice monthly', 'half month'],
   ['monthly, on a monthly basis', 'month'],
   ['quarterly, every three months, every 3 months, four times a year', 'quarter'],
-  ['semiannual, semiannually, semi annual, biannual, twice a year, twice yearly, every six months, every 6 months', 'half year'],
+  [
+    'semiannual, semiannually, semi annual, biannual, twice a year, twice yearly, every six months, every 6 months',
+    'half year',
+  ],
   ['yearly, annual, annually, per annum, on an annual basis', 'year'],
 ]);
 
 /** "In a year" is a length of time. */
 const isLength = ({ words: [first] }: Rate, words: readonly Word[]): boolean =>
-  !!first && /^an?$/.test(first.key) && /^(in|for|within|over|after|than)$/.test(words[first.index - 1]?.key ?? '');
+  !!first &&
+  /^an?$/.test(first.key) &&
+  /^(in|for|within|over|after|than)$/.test(words[first.index - 1]?.key ?? '');
 
 /** The rates of a line, in order and each by its longest wording. */
 export function ratesIn(words: readonly Word[]): Rate[] {

@@ -18,14 +18,19 @@ function shareIn(text: string, other: string): number {
 
 const namesOf = ({ title, organization }: Entry): string => `${title} ${organization}`;
 
-const LESSER_RANKS = wordSet('assistant associate junior deputy vice intern trainee apprentice student acting interim candidate');
+const LESSER_RANKS = wordSet(
+  'assistant associate junior deputy vice intern trainee apprentice student acting interim candidate',
+);
 
 function titleFaults({ title }: Entry, source: Entry, known: string): Finding[] {
   // "Sr." may be spelled out. Titles are compared without what follows a comma or a bracket, which may be new.
   const isSpelledOut = compareTitles(title, source.title) === 'exact' && !/[\d,(|–]| - /.test(title);
   if (!title || isSpelledOut) return [];
   // One of the two files may have been read with its fields in other places.
-  if ([source.organization, ...source.bullets.map(({ text }) => text)].map(phraseKey).includes(phraseKey(title))) return [];
+  if (
+    [source.organization, ...source.bullets.map(({ text }) => text)].map(phraseKey).includes(phraseKey(title))
+  )
+    return [];
   const kept = stemsOf(title);
   const losesRank = tokensOf(source.title).some(({ key, stem }) => LESSER_RANKS.has(key) && !kept.has(stem));
   return losesRank && shareIn(title, source.title) > 0
@@ -37,14 +42,19 @@ function titleFaults({ title }: Entry, source: Entry, known: string): Finding[] 
 function keepsDates(entry: Entry, source: Entry): boolean {
   const own = [source.startDate ?? source.endDate ?? '', source.endDate ?? source.startDate ?? ''];
   const unread = wholeTextOf({ ...source, startDate: null, endDate: null });
-  return [entry.startDate, entry.endDate].every((date, at) => own[at]?.startsWith(date ?? '')) || shareIn(datesOf(entry), unread) === 1;
+  return (
+    [entry.startDate, entry.endDate].every((date, at) => own[at]?.startsWith(date ?? '')) ||
+    shareIn(datesOf(entry), unread) === 1
+  );
 }
 
 /** The faults of each field, placed in the heading that `headOf` makes of them. */
 function headFaults(entry: Entry, source: Entry, others: Entry[], heading: string): Finding[] {
   const sources = [source, ...others];
   const [dates, known] = [datesOf(entry), sources.map(wholeTextOf).join(' ')];
-  const why = datesOf(source) ? `The original dates are “${datesOf(source)}”.` : 'The original gives no dates.';
+  const why = datesOf(source)
+    ? `The original dates are “${datesOf(source)}”.`
+    : 'The original gives no dates.';
   const fields: [string, Finding[]][] = [
     [entry.title, titleFaults(entry, source, [heading, ...sources.map(headOf)].join(' '))],
     [entry.organization, newWordsIn(entry.organization, known, 'wording')],
@@ -69,7 +79,9 @@ export function sourceOfEntry(entry: Entry, { entries }: Original): Entry | unde
     shareIn(wholeTextOf(entry), wholeTextOf(other)) +
     (datesOf(entry) && keepsDates(entry, other) ? 0.5 : 0) +
     (headOf(entry) === headOf(other) ? 1 : 0);
-  const candidates = [wholeTextOf, headOf].flatMap((textOf) => entries.nearest(textOf(entry)).slice(0, MOST_CANDIDATES));
+  const candidates = [wholeTextOf, headOf].flatMap((textOf) =>
+    entries.nearest(textOf(entry)).slice(0, MOST_CANDIDATES),
+  );
   const best = maxBy(candidates, likenessTo);
   return best && likenessTo(best) >= LEAST_LIKENESS ? best : undefined;
 }
@@ -77,21 +89,41 @@ export function sourceOfEntry(entry: Entry, { entries }: Original): Entry | unde
 function checkHead(entry: Entry, [source, ...others]: Entry[], original: Original): CheckedLine {
   const after = headOf(entry);
   const heading = original.passages.find((passage) => passage.entry === source)?.section?.heading ?? '';
-  const checked = source && { before: headOf(source), after, verdict: withFindings(headFaults(entry, source, others, heading)) };
+  const checked = source && {
+    before: headOf(source),
+    after,
+    verdict: withFindings(headFaults(entry, source, others, heading)),
+  };
   if (checked?.verdict.kind === 'supported') return checked;
   // The original may have it as a plain line.
-  const line = original.index.nearest(after).find(({ text, entry: own }) => !own || ![own.title, headOf(own)].includes(text));
-  if (line && shareIn(after, line.text) === 1) return { before: line.text, after, verdict: { kind: 'supported' } };
-  return checked ?? { before: null, after, verdict: allMadeUp('role', after, 'The original has nothing like this.') };
+  const line = original.index
+    .nearest(after)
+    .find(({ text, entry: own }) => !own || ![own.title, headOf(own)].includes(text));
+  if (line && shareIn(after, line.text) === 1)
+    return { before: line.text, after, verdict: { kind: 'supported' } };
+  return (
+    checked ?? {
+      before: null,
+      after,
+      verdict: allMadeUp('role', after, 'The original has nothing like this.'),
+    }
+  );
 }
 
 /** A bullet must come from its own entry, or from a part of the resume that belongs to none. */
 function checkBullets({ bullets }: Entry, sources: Entry[], original: Original): CheckedLine[] {
   const own = original.passages.filter(({ entry }) => entry && sources.includes(entry));
   const index = indexByWords(own, ({ text }) => text);
-  const checked = bullets.flatMap(({ text }) => sentencesIn(text)).map((after) => checkSentence(after, index, original));
-  const used = checked.filter((line) => !isNew(line)).map(({ before }) => before).join();
-  const gone = sources[0]?.bullets.find(({ text }) => !sentencesIn(text).some((sentence) => used.includes(sentence)));
+  const checked = bullets
+    .flatMap(({ text }) => sentencesIn(text))
+    .map((after) => checkSentence(after, index, original));
+  const used = checked
+    .filter((line) => !isNew(line))
+    .map(({ before }) => before)
+    .join();
+  const gone = sources[0]?.bullets.find(
+    ({ text }) => !sentencesIn(text).some((sentence) => used.includes(sentence)),
+  );
   return checked.map((fromOwn) => {
     const { after, verdict } = fromOwn;
     if (verdict.kind === 'supported') return fromOwn;
@@ -100,7 +132,8 @@ function checkBullets({ bullets }: Entry, sources: Entry[], original: Original):
     const isOthers = sources.length > 0 && !!holder && !sources.includes(holder);
     if (isOthers && fromAny.verdict.kind === 'supported' && (isNew(fromOwn) || verdict.kind === 'madeUp'))
       return { ...fromAny, verdict: allMadeUp('role', after, 'The original has this under another job.') };
-    if (!isOthers && !isNew(fromAny) && (isNew(fromOwn) || (!holder && isBetter(fromAny, fromOwn)))) return fromAny;
+    if (!isOthers && !isNew(fromAny) && (isNew(fromOwn) || (!holder && isBetter(fromAny, fromOwn))))
+      return fromAny;
     // A line in wholly new words may still stand for one that has gone.
     if (!gone) return asNewLine(fromOwn);
     return fromOwn.before ? fromOwn : checkSentence(after, { covering: () => [gone] }, original);
@@ -111,7 +144,12 @@ function checkBullets({ bullets }: Entry, sources: Entry[], original: Original):
  * The heading and the bullets of a job, project or school. `unmatched` are the original's entries that no entry
  * stands for: where this one holds their names, two entries were read as one.
  */
-export function checkEntry(entry: Entry, source: Entry | undefined, unmatched: Entry[], original: Original): CheckedLine[] {
+export function checkEntry(
+  entry: Entry,
+  source: Entry | undefined,
+  unmatched: Entry[],
+  original: Original,
+): CheckedLine[] {
   const absorbed = unmatched.filter((other) => shareIn(namesOf(other), wholeTextOf(entry)) === 1);
   const sources = [...(source ? [source] : []), ...absorbed];
   const bullets = checkBullets(entry, sources, original);

@@ -19,12 +19,23 @@ const clerk = {
   endDate: '2019',
   bullets: ['Ordered stock and arranged window displays'],
 };
-const degree = { title: 'A.A. in Business', organization: 'Wexcombe College', startDate: null, endDate: '2016' };
-const original: ResumeSketch = { roles: [baker, clerk], education: [degree], skills: ['Excel', 'Food safety'] };
+const degree = {
+  title: 'A.A. in Business',
+  organization: 'Wexcombe College',
+  startDate: null,
+  endDate: '2016',
+};
+const original: ResumeSketch = {
+  roles: [baker, clerk],
+  education: [degree],
+  skills: ['Excel', 'Food safety'],
+};
 
 const madeUpIn = (rewritten: Resume, resume = buildResume(original)) =>
   checkResume(resume, rewritten, TODAY).flatMap(({ after, verdict }) =>
-    verdict.kind === 'madeUp' ? verdict.findings.map(({ kind, start, end }) => `${kind}: ${after.slice(start, end)}`) : [],
+    verdict.kind === 'madeUp'
+      ? verdict.findings.map(({ kind, start, end }) => `${kind}: ${after.slice(start, end)}`)
+      : [],
   );
 const madeUp = (changes: ResumeSketch) => madeUpIn(buildResume({ ...original, ...changes }));
 const asBaker = (changes: object): ResumeSketch => ({ roles: [{ ...baker, ...changes }, clerk] });
@@ -43,19 +54,33 @@ describe('checking a whole rewrite', () => {
     ['a made-up month', { roles: [baker, { ...clerk, startDate: '2017-01' }] }, ['figure: Jan 2017 – 2019']],
     ['honors', { education: [{ ...degree, location: 'Cum Laude' }] }, ['credential: Cum Laude']],
     ['a changed figure', asBaker({ bullets: ['Baked 500 loaves a day'] }), ['figure: 500']],
-    ['a new line', asBaker({ bullets: [...baker.bullets, 'Negotiated with millers'] }), ['wording: Negotiated with millers']],
+    [
+      'a new line',
+      asBaker({ bullets: [...baker.bullets, 'Negotiated with millers'] }),
+      ['wording: Negotiated with millers'],
+    ],
     ['a line from another job', asBaker({ bullets: clerk.bullets }), [`role: ${clerk.bullets[0]}`]],
     [
       'the claims inside a wish',
       { summary: 'Seeking a Head Chef role where I can use 15 years of baking and an MBA.' },
       ['figure: 15 years', 'credential: MBA'],
     ],
-    ['a tool in a summary', { summary: 'Baker with a background in food safety and Photoshop.' }, ['skill: Photoshop']],
+    [
+      'a tool in a summary',
+      { summary: 'Baker with a background in food safety and Photoshop.' },
+      ['skill: Photoshop'],
+    ],
     ['a new skill', { skills: ['Excel', 'QuickBooks'] }, ['skill: QuickBooks']],
-    ['a skill listed as a certificate', { certificates: ['Microsoft Excel'] }, ['credential: Microsoft Excel']],
+    [
+      'a skill listed as a certificate',
+      { certificates: ['Microsoft Excel'] },
+      ['credential: Microsoft Excel'],
+    ],
     [
       'a new job',
-      { roles: [baker, clerk, { title: 'Pilot', organization: 'Skyway', startDate: '2010', endDate: '2012' }] },
+      {
+        roles: [baker, clerk, { title: 'Pilot', organization: 'Skyway', startDate: '2010', endDate: '2012' }],
+      },
       ['role: Pilot, Skyway, 2010 – 2012'],
     ],
   ])('marks %s', (_, changes, expected) => {
@@ -72,10 +97,19 @@ SKILLS\nProject Management: Excel\nKitchen: Food safety`);
   it.each<[string, ResumeSketch]>([
     ['jobs reordered or left out', { roles: [clerk] }],
     ['months left out', asBaker({ startDate: '2019', endDate: '2022' })],
-    ['two lines merged', asBaker({ bullets: ['Baked about 200 loaves daily and helped plan the holiday menu'] })],
-    ['a line in other words', asBaker({ bullets: [baker.bullets[0], 'Contributed ideas for seasonal dishes'] })],
+    [
+      'two lines merged',
+      asBaker({ bullets: ['Baked about 200 loaves daily and helped plan the holiday menu'] }),
+    ],
+    [
+      'a line in other words',
+      asBaker({ bullets: [baker.bullets[0], 'Contributed ideas for seasonal dishes'] }),
+    ],
     ['a skill under another name', { skills: ['Microsoft Excel'] }],
-    ['a summary drawn from several places', { summary: 'Baker with experience in food safety, Excel and window displays.' }],
+    [
+      'a summary drawn from several places',
+      { summary: 'Baker with experience in food safety, Excel and window displays.' },
+    ],
     ['years that the dates bear out', { summary: 'Baker and sales clerk with 4 years of experience.' }],
     ['a line that names the job wanted', { headline: 'Seeking a Pastry Chef position' }],
   ])('does not accuse %s', (_, changes) => {
@@ -84,12 +118,16 @@ SKILLS\nProject Management: Excel\nKitchen: Food safety`);
 
   it('takes a skill that the user has confirmed', () => {
     const answers = [{ kind: 'term', wording: 'Power BI', yes: true, place: { kind: 'skills' } } as const];
-    expect(madeUpIn(buildResume({ ...original, skills: ['Power BI'] }), { ...buildResume(original), answers })).toEqual([]);
+    expect(
+      madeUpIn(buildResume({ ...original, skills: ['Power BI'] }), { ...buildResume(original), answers }),
+    ).toEqual([]);
   });
 
   it('finds a source among hundreds of lines that share its words', () => {
     const bullets = Array.from({ length: 300 }, (_, count) => `Baked ${count + 2} loaves a day`);
-    const [before, after] = [bullets, ['Baked 250 loaves daily']].map((own) => buildResume(asBaker({ bullets: own })));
+    const [before, after] = [bullets, ['Baked 250 loaves daily']].map((own) =>
+      buildResume(asBaker({ bullets: own })),
+    );
     expect(checkResume(before!, after!, TODAY)).toContainEqual({
       before: 'Baked 250 loaves a day',
       after: 'Baked 250 loaves daily',
@@ -100,7 +138,9 @@ SKILLS\nProject Management: Excel\nKitchen: Food safety`);
 
 describe('what another tool wrote', () => {
   const checked = (text: string) =>
-    checkResume(buildResume(original), parseRewrite(text), TODAY).map(({ after, verdict }) => `${verdict.kind}: ${after}`);
+    checkResume(buildResume(original), parseRewrite(text), TODAY).map(
+      ({ after, verdict }) => `${verdict.kind}: ${after}`,
+    );
 
   it.each([
     ['- Baked about 200 loaves daily', 'supported: Baked about 200 loaves daily'],
@@ -143,14 +183,26 @@ describe('any resume', () => {
   it('is supported by itself', () => {
     fc.assert(
       fc.property(arbitraryResume, (resume) => {
-        expect(checkResume(resume, resume, TODAY).filter(({ verdict }) => verdict.kind !== 'supported')).toEqual([]);
+        expect(
+          checkResume(resume, resume, TODAY).filter(({ verdict }) => verdict.kind !== 'supported'),
+        ).toEqual([]);
       }),
       { seed: 5, numRuns: 40 },
     );
   });
 
   it('is marked for a figure, skill or credential planted in any field', () => {
-    const planted = fc.constantFrom('up 73%', '$9M', '85 sites', 'Tableau', 'Zentrova', 'Mandarin', 'MBA', 'PMP', 'summa cum laude');
+    const planted = fc.constantFrom(
+      'up 73%',
+      '$9M',
+      '85 sites',
+      'Tableau',
+      'Zentrova',
+      'Mandarin',
+      'MBA',
+      'PMP',
+      'summa cum laude',
+    );
     fc.assert(
       fc.property(arbitraryResume, fc.nat(), planted, (resume, at, text) => {
         const rewritten = structuredClone(resume);

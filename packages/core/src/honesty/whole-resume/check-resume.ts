@@ -27,19 +27,27 @@ export function checkResume(resume: Resume, rewritten: Resume, today: string): C
       ...section.lines.flatMap(({ text }) => sentencesIn(text)).map((text) => checkLine(text, section)),
       ...section.skillGroups.flatMap(({ label, skills }) => [
         ...checkLabel(label, original),
-        ...skills.map(({ text }) => (holdsCertificates ? checkCertificate(text) : checkSkill(text, original))),
+        ...skills.map(({ text }) =>
+          holdsCertificates ? checkCertificate(text) : checkSkill(text, original),
+        ),
       ]),
       ...section.entries.flatMap((entry) => {
         const asCertificate = holdsCertificates && checkCertificate(headOf(entry));
         const [head, ...bullets] = checkEntry(entry, sources.get(entry), unmatched, original);
-        return asCertificate && asCertificate.before === null ? [asCertificate, ...bullets] : head ? [head, ...bullets] : [];
+        return asCertificate && asCertificate.before === null
+          ? [asCertificate, ...bullets]
+          : head
+            ? [head, ...bullets]
+            : [];
       }),
     ];
   };
 
   return [
     ...checkContact(rewritten.contact, resume.contact, original),
-    ...[rewritten.headline, rewritten.seeking ?? ''].flatMap(sentencesIn).map((text) => checkSummary(text, original)),
+    ...[rewritten.headline, rewritten.seeking ?? '']
+      .flatMap(sentencesIn)
+      .map((text) => checkSummary(text, original)),
     ...rewritten.sections.flatMap(checkSection),
   ];
 }

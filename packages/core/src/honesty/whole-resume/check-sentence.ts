@@ -12,17 +12,31 @@ import { indexByWords, stemsOf, type WordIndex } from './word-index';
 const FOR_LINE = { most: 3, leastGain: 2 };
 const FOR_SUMMARY = { most: 8, leastGain: 1 };
 
-function checkAgainst(passages: Passage[], after: string, original: Original, confirmed = original.confirmed): CheckedLine {
+function checkAgainst(
+  passages: Passage[],
+  after: string,
+  original: Original,
+  confirmed = original.confirmed,
+): CheckedLine {
   const sources = passages.map(({ text }) => text);
   const elsewhere = original.passages.map(({ text }) => text);
-  return { before: sources.join(' / ') || null, after, verdict: checkRewrite({ sources, after, confirmed, elsewhere }) };
+  return {
+    before: sources.join(' / ') || null,
+    after,
+    verdict: checkRewrite({ sources, after, confirmed, elsewhere }),
+  };
 }
 
 const ORDER: Verdict['kind'][] = ['supported', 'reworded', 'madeUp'];
-export const isBetter = (a: CheckedLine, b: CheckedLine): boolean => ORDER.indexOf(a.verdict.kind) < ORDER.indexOf(b.verdict.kind);
+export const isBetter = (a: CheckedLine, b: CheckedLine): boolean =>
+  ORDER.indexOf(a.verdict.kind) < ORDER.indexOf(b.verdict.kind);
 
 /** Checks a sentence against its likest source, and failing that against the few that it may have been merged from. */
-export function checkSentence(after: string, index: Pick<WordIndex<Passage>, 'covering'>, original: Original): CheckedLine {
+export function checkSentence(
+  after: string,
+  index: Pick<WordIndex<Passage>, 'covering'>,
+  original: Original,
+): CheckedLine {
   const sources = index.covering(after, FOR_LINE);
   const alone = checkAgainst(sources.slice(0, 1), after, original);
   if (sources.length < 2 || alone.verdict.kind === 'supported') return alone;
@@ -46,23 +60,33 @@ export function asNewLine(checked: CheckedLine): CheckedLine {
 /** Knowing Excel is not holding a certificate in it, so one must come from a line that tells of one. */
 export function certificateCheck(original: Original): (after: string) => CheckedLine {
   const tellsOfOne = ({ text, section }: Passage) =>
-    !section || ['certificates', 'education', 'other'].includes(section.kind) ||
-    lineOf(text).words.some(isCredential) || findTerms(text).some(({ term }) => term.kind === 'licence');
+    !section ||
+    ['certificates', 'education', 'other'].includes(section.kind) ||
+    lineOf(text).words.some(isCredential) ||
+    findTerms(text).some(({ term }) => term.kind === 'licence');
   const index = lazy(() => indexByWords(original.passages.filter(tellsOfOne), ({ text }) => text));
   return (after) => {
     const checked = checkSentence(after, index(), { ...original, passages: [] });
     if (checked.verdict.kind === 'supported' || !isNew(checked)) return checked;
-    return { before: null, after, verdict: allMadeUp('credential', after, 'The original has no such certificate.') };
+    return {
+      before: null,
+      after,
+      verdict: allMadeUp('credential', after, 'The original has no such certificate.'),
+    };
   };
 }
 
 /** The job that someone wants is no claim. What they say that they would bring to it is one. */
-const WISH = /^(?:seeking|looking for|to (?:obtain|secure|find))\b[^\d,;]{0,80}?\b(?:position|role|job|opportunity|internship)\b(?: as an? [\p{L} ]{1,40}?(?= (?:at|in|with|where|to)\b|[.,]|$))?/iu;
+const WISH =
+  /^(?:seeking|looking for|to (?:obtain|secure|find))\b[^\d,;]{0,80}?\b(?:position|role|job|opportunity|internship)\b(?: as an? [\p{L} ]{1,40}?(?= (?:at|in|with|where|to)\b|[.,]|$))?/iu;
 
 const RANKS = wordSet('senior chief director executive principal head vp president lead manager supervisor');
 
 const blanked = (text: string, spans: Span[]): string =>
-  spans.reduce((rest, { start, end }) => rest.slice(0, start) + ' '.repeat(end - start) + rest.slice(end), text);
+  spans.reduce(
+    (rest, { start, end }) => rest.slice(0, start) + ' '.repeat(end - start) + rest.slice(end),
+    text,
+  );
 
 /** "8 years in payroll, 5 of them at a studio", where the dates add up to as many. */
 function yearsBorneOut(text: string, { years }: Original): Span[] {
@@ -82,8 +106,12 @@ export function checkSummary(after: string, original: Original): CheckedLine {
   const confirmed = [...original.confirmed, ...terms.map(({ wording }) => wording).filter(original.showing)];
   const sources = original.index.covering(claimed, FOR_SUMMARY);
   const first = checkAgainst(sources, claimed, original, confirmed);
-  const years = yearsBorneOut(claimed, original).filter(({ start }) => findingsOf(first.verdict).some((found) => found.start === start));
-  const { before, verdict } = years.length ? checkAgainst(sources, blanked(claimed, years), original, confirmed) : first;
+  const years = yearsBorneOut(claimed, original).filter(({ start }) =>
+    findingsOf(first.verdict).some((found) => found.start === start),
+  );
+  const { before, verdict } = years.length
+    ? checkAgainst(sources, blanked(claimed, years), original, confirmed)
+    : first;
 
   const isUnheardOf = (text: string) => ![...stemsOf(text)].some((stem) => original.stems.has(stem));
   // One plain word, such as "receiving", may only sum up the work.
@@ -94,9 +122,25 @@ export function checkSummary(after: string, original: Original): CheckedLine {
     .filter(({ key, text }) => RANKS.has(key) && isUnheardOf(text))
     .map((word) => finding('role', word, `The original does not say “${word.text}”.`));
   const known = findingsOf(verdict);
-  const more = [...skills, ...ranks].filter(({ start, end }) => !known.some((found) => found.start < end && start < found.end));
-  const added = [...years.map(({ start, end }) => ({ start, end })), ...(verdict.kind === 'reworded' ? verdict.added : [])];
+  const more = [...skills, ...ranks].filter(
+    ({ start, end }) => !known.some((found) => found.start < end && start < found.end),
+  );
+  const added = [
+    ...years.map(({ start, end }) => ({ start, end })),
+    ...(verdict.kind === 'reworded' ? verdict.added : []),
+  ];
   // A summary leaves most things out, so what it drops is listed only where nothing else is marked.
-  const reworded: Verdict = { kind: 'reworded', added, dropped: verdict.kind === 'reworded' && (sources.length === 1 || !added.length) ? verdict.dropped : [] };
-  return { before, after, verdict: withFindings([...known, ...more], years.length || verdict.kind === 'reworded' ? reworded : verdict) };
+  const reworded: Verdict = {
+    kind: 'reworded',
+    added,
+    dropped: verdict.kind === 'reworded' && (sources.length === 1 || !added.length) ? verdict.dropped : [],
+  };
+  return {
+    before,
+    after,
+    verdict: withFindings(
+      [...known, ...more],
+      years.length || verdict.kind === 'reworded' ? reworded : verdict,
+    ),
+  };
 }

@@ -13,7 +13,8 @@ export interface CheckedLine {
 export const withFindings = (findings: Finding[], otherwise: Verdict = { kind: 'supported' }): Verdict =>
   findings.length ? { kind: 'madeUp', findings } : otherwise;
 
-export const findingsOf = (verdict: Verdict): Finding[] => (verdict.kind === 'madeUp' ? verdict.findings : []);
+export const findingsOf = (verdict: Verdict): Finding[] =>
+  verdict.kind === 'madeUp' ? verdict.findings : [];
 
 /** The verdict on a text of which nothing has a source. */
 export const allMadeUp = (kind: WithheldKind, text: string, why: string): Verdict =>

@@ -1,5 +1,13 @@
 import { certainlyShows } from '../../evidence';
-import { datesTextOf, sentencesOf, yearsOfWork, SECTIONS, type Entry, type Resume, type Section } from '../../resume';
+import {
+  datesTextOf,
+  sentencesOf,
+  yearsOfWork,
+  SECTIONS,
+  type Entry,
+  type Resume,
+  type Section,
+} from '../../resume';
 import { lazy, phraseKey } from '../../text';
 import { indexByWords, stemsOf, type WordIndex } from './word-index';
 
@@ -31,7 +39,8 @@ export interface Original {
 export const datesOf = (entry: Entry): string => datesTextOf(entry, 'education');
 export const headOf = (entry: Entry): string =>
   [entry.title, entry.organization, entry.location, datesOf(entry)].filter(Boolean).join(', ');
-export const wholeTextOf = (entry: Entry): string => [headOf(entry), ...entry.bullets.map(({ text }) => text)].join(' ');
+export const wholeTextOf = (entry: Entry): string =>
+  [headOf(entry), ...entry.bullets.map(({ text }) => text)].join(' ');
 
 export const sentencesIn = (line: string): string[] => sentencesOf(line).map(({ text }) => text);
 
@@ -41,7 +50,9 @@ const withSentences = ({ text }: { text: string }): string[] => [...new Set([...
 function passagesOf({ contact, headline, seeking = '', sections }: Resume): Passage[] {
   const { fullName, location, phone, email, links } = contact;
   const passages: Passage[] = [
-    ...[fullName, location, phone, email, ...links, seeking, ...withSentences({ text: headline })].map((text) => ({ text })),
+    ...[fullName, location, phone, email, ...links, seeking, ...withSentences({ text: headline })].map(
+      (text) => ({ text }),
+    ),
     ...sections.flatMap((section) => [
       ...[
         section.heading,
@@ -49,7 +60,11 @@ function passagesOf({ contact, headline, seeking = '', sections }: Resume): Pass
         ...section.skillGroups.flatMap(({ label, skills }) => [label, ...skills.map(({ text }) => text)]),
       ].map((text) => ({ text, section })),
       ...section.entries.flatMap((entry) =>
-        [entry.title, headOf(entry), ...entry.bullets.flatMap(withSentences)].map((text) => ({ text, section, entry })),
+        [entry.title, headOf(entry), ...entry.bullets.flatMap(withSentences)].map((text) => ({
+          text,
+          section,
+          entry,
+        })),
       ),
     ]),
   ];
@@ -59,7 +74,9 @@ function passagesOf({ contact, headline, seeking = '', sections }: Resume): Pass
 export function indexOriginal(resume: Resume, today: string): Original {
   const passages = passagesOf(resume);
   const entries = resume.sections.flatMap((section) => section.entries);
-  const work = resume.sections.filter(({ kind }) => SECTIONS[kind].isWork).flatMap((section) => section.entries);
+  const work = resume.sections
+    .filter(({ kind }) => SECTIONS[kind].isWork)
+    .flatMap((section) => section.entries);
   const byKey = lazy(() => new Map(passages.map((passage) => [phraseKey(passage.text), passage])));
   const copyOf = (text: string) => byKey().get(phraseKey(text));
   return {
@@ -67,7 +84,9 @@ export function indexOriginal(resume: Resume, today: string): Original {
     index: indexByWords(passages, ({ text }) => text),
     entries: indexByWords(entries, wholeTextOf),
     stems: new Set(passages.flatMap(({ text }) => [...stemsOf(text)])),
-    confirmed: (resume.answers ?? []).flatMap((answer) => (answer.kind === 'term' && answer.yes ? [answer.wording] : [])),
+    confirmed: (resume.answers ?? []).flatMap((answer) =>
+      answer.kind === 'term' && answer.yes ? [answer.wording] : [],
+    ),
     years: Math.floor(yearsOfWork(work, today).monthsAtMost / 12),
     copyOf,
     showing: (wording) => copyOf(wording) ?? passages.find(({ text }) => certainlyShows(text, wording)),

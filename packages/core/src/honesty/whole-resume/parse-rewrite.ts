@@ -3,8 +3,10 @@ import { PASTE_LIMITS } from '../../pages';
 import { parseDocument, parsePasted } from '../../parsing';
 import { emptySection, findPeriods, oneLine, sectionKindOf, type Resume } from '../../resume';
 
-const GREETING = /^(?:sure|certainly|of course|absolutely|great|okay|no problem|happy to)[,.!]|^(?:here(?:['’]s| is| are)|below (?:is|are)|i(?:['’]ve| have) (?:re|tailored|updated|polished|improved))/i;
-const SIGN_OFF = /^(?:let me know|would you like|do you want|if you(?:['’]d| would| want| need| like)|i hope|hope this|feel free|good luck|best of luck|want me to|i can also|(?:key |summary of )?(?:changes|improvements)(?: made| I made)?:?$|what I changed|this (?:version|revision|rewrite|resume)\b)/i;
+const GREETING =
+  /^(?:sure|certainly|of course|absolutely|great|okay|no problem|happy to)[,.!]|^(?:here(?:['’]s| is| are)|below (?:is|are)|i(?:['’]ve| have) (?:re|tailored|updated|polished|improved))/i;
+const SIGN_OFF =
+  /^(?:let me know|would you like|do you want|if you(?:['’]d| would| want| need| like)|i hope|hope this|feel free|good luck|best of luck|want me to|i can also|(?:key |summary of )?(?:changes|improvements)(?: made| I made)?:?$|what I changed|this (?:version|revision|rewrite|resume)\b)/i;
 /** Rules and fences that a chat model sets its answer in. */
 const FRAME = /^\s*(?:`{3}\w*|[-*_]{3,})\s*$/;
 const MARKS = /^[\s>#*_•·–-]+|^\s*\d+[.)]\s+|\*\*|[\s*_]+$/g;
@@ -24,19 +26,33 @@ const MOST_LOOSE_LINES = 12;
 
 /** A contact line, a heading, or the dates that end the name of a job. */
 const givesStructure = (line: string): boolean =>
-  /\S@\S/.test(line) || !!sectionKindOf(line.replace(MARKS, '')) ||
-  findPeriods(line).some(({ isRange, start, end }) => isRange && end >= line.trimEnd().length - 1 && /(?:^|[,|(]) ?$/.test(line.slice(0, start)));
+  /\S@\S/.test(line) ||
+  !!sectionKindOf(line.replace(MARKS, '')) ||
+  findPeriods(line).some(
+    ({ isRange, start, end }) =>
+      isRange && end >= line.trimEnd().length - 1 && /(?:^|[,|(]) ?$/.test(line.slice(0, start)),
+  );
 
 /** Reads what another tool wrote: a whole resume, or only a bullet or a few. */
 export function parseRewrite(text: string): Resume {
   const lines = text.length > PASTE_LIMITS.max ? [text] : withoutChat(text);
   const written = lines.filter((line) => line.trim());
-  if (!written.length) throw new InputError('no-rewrite', 'There is nothing to check. Give the other version, or one line of it.');
+  if (!written.length)
+    throw new InputError(
+      'no-rewrite',
+      'There is nothing to check. Give the other version, or one line of it.',
+    );
   const whole = lines.join('\n');
   if (whole.length > PASTE_LIMITS.max) return parsePasted(whole).resume;
-  if (written.length > MOST_LOOSE_LINES || written.some(givesStructure)) return parseDocument({ kind: 'text', text: whole }).resume;
+  if (written.length > MOST_LOOSE_LINES || written.some(givesStructure))
+    return parseDocument({ kind: 'text', text: whole }).resume;
   const loose = written
-    .map((line, at) => ({ id: `line${at}`, text: oneLine(line).replace(MARKS, '').replace(/^["“](.*)["”]$/, '$1') }))
+    .map((line, at) => ({
+      id: `line${at}`,
+      text: oneLine(line)
+        .replace(MARKS, '')
+        .replace(/^["“](.*)["”]$/, '$1'),
+    }))
     .filter((line) => line.text);
   return {
     contact: { fullName: '', location: '', phone: '', email: '', links: [] },
@@ -44,4 +60,3 @@ export function parseRewrite(text: string): Resume {
     sections: [{ ...emptySection('lines', 'other'), heading: '', lines: loose }],
   };
 }
-

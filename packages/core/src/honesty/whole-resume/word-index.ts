@@ -54,7 +54,8 @@ export function indexByWords<Item>(items: Item[], textOf: (item: Item) => string
       let open = [...stemsOf(text)];
       // A figure is worth a line of its own.
       const gainOf = ({ stems }: Indexed<Item>) =>
-        countOf(open, (stem) => stems.has(stem)) + countOf(open, (stem) => /^\d/.test(stem) && stems.has(stem));
+        countOf(open, (stem) => stems.has(stem)) +
+        countOf(open, (stem) => /^\d/.test(stem) && stems.has(stem));
       for (let next = candidates[0]; next && chosen.length < most; next = maxBy(candidates, gainOf)) {
         if (chosen.length && gainOf(next) < leastGain) break;
         const { item, stems } = next;
