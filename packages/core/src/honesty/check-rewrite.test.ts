@@ -26,10 +26,10 @@ describe('supported', () => {
     Wrote reports for clients | Wrote client reports
     Washed pans and mopped floors | Mopped floors and washed pans
     Drafted leases, deeds and wills | Drafted wills, deeds and leases
-    On night shifts, answered call lights | Answered call lights on night shifts
+    For board meetings, prepared the agenda | Prepared the agenda for board meetings
     Stocked 30 shelves a day | Stocked shelves
     Helped plan the fair and ran the raffle | Ran the raffle
-    Rebuilt the intake form, cutting errors by 20% | Rebuilt the intake form
+    Rebuilt the intake form, reducing errors by 20% | Rebuilt the intake form
     Opened the store. Trained 4 cashiers. | Trained 4 cashiers
     Answered phones + Filed 40 claims a week | Answered phones and filed 40 claims a week
     Answered phones + Reconciled 4 accounts for [EMPLOYER_A] | I reconciled 4 accounts for [EMPLOYER_A].

@@ -63,7 +63,10 @@ function hangsAlike(link: Link, comparison: Comparison, depth = 0): boolean {
   if (!isSameWay(own.by, now.by)) return false;
   if (!own.on || !now.on) return own.on === now.on;
   const above = linkOf.get(now.on);
-  return !!above?.said.includes(own.on) && hangsAlike(above, comparison, depth + 1);
+  // What followed "reports for clients" may follow "client reports".
+  const turned = rewrite.phraseOf(written) && linkOf.get(own.on)?.written[0];
+  const isSame = above?.said.includes(own.on) || (turned && rewrite.nounPhraseOf(turned)?.head === now.on);
+  return !!above && !!isSame && hangsAlike(above, comparison, depth + 1);
 }
 
 const LONGEST_JOIN = 20;
