@@ -78,7 +78,7 @@ export function certificateCheck(original: Original): (after: string) => Checked
 
 /** The job that someone wants is no claim. What they say that they would bring to it is one. */
 const WISH =
-  /^(?:seeking|looking for|to (?:obtain|secure|find))\b[^\d,;]{0,80}?\b(?:position|role|job|opportunity|internship)\b(?: as an? [\p{L} ]{1,40}?(?= (?:at|in|with|where|to)\b|[.,]|$))?/iu;
+  /^(?:seeking|looking for|to (?:obtain|secure|find))\b[^\d;]{0,80}?\b(?:position|role|job|opportunity|internship)\b(?: as an? [\p{L} ]{1,40}?(?= (?:at|in|with|where|to)\b|[.,]|$))?/iu;
 
 const RANKS = wordSet('senior chief director executive principal head vp president lead manager supervisor');
 
