@@ -2,6 +2,7 @@ import js from '@eslint/js';
 import reactHooks from 'eslint-plugin-react-hooks';
 import { defineConfig, globalIgnores } from 'eslint/config';
 import globals from 'globals';
+import { readdirSync } from 'node:fs';
 import typescript from 'typescript-eslint';
 
 const TESTS = ['**/*.test.{ts,tsx}', '**/testing/**', 'e2e/**'];
@@ -60,6 +61,49 @@ function layerRules(layer, position) {
     files: [`packages/core/src/${layer}/**/*.ts`],
     ignores: TESTS,
     rules: forbidImports(...CORE_BANS, ...bans),
+  };
+}
+
+const APP_BANS = [
+  NODE,
+  upwards('server|cli'),
+  {
+    regex:
+      '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|vocabulary|posting|evidence|scoring|tailoring|honesty))',
+    allowTypeImports: true,
+    message: 'This would join the first load: reach it through src/on-demand.',
+  },
+];
+
+/** The app's features, lowest first. One that is not listed stands above them all, so none can import it. */
+const FEATURES = [
+  ...[
+    'monitoring',
+    'offline',
+    'sample',
+    'legal',
+    'plan',
+    'score',
+    'pictures',
+    'resume',
+    'versions',
+    'postings',
+  ],
+  ...['editor', 'photos', 'import', 'original', 'check', 'numbers', 'tailor', 'review', 'export'],
+  ...['backup', 'settings', 'home', 'shell'],
+];
+const FEATURE_FOLDERS = readdirSync(new URL('apps/mobile/src/features', import.meta.url));
+
+function featureRules(feature) {
+  const below = FEATURES.includes(feature) ? FEATURES.slice(0, FEATURES.indexOf(feature)) : FEATURES;
+  const others = FEATURE_FOLDERS.filter((folder) => folder !== feature && !below.includes(folder));
+  return {
+    files: [`apps/mobile/src/features/${feature}/**/*.{ts,tsx}`],
+    ignores: TESTS,
+    rules: forbidImports(...APP_BANS, {
+      regex: `^(@/features/|(\\.\\./)+)(${others.join('|')})/`,
+      message: `Features import each other one way: see FEATURES in eslint.config.js.`,
+    }),
   };
 }
 
@@ -129,13 +173,14 @@ export default defineConfig(
   {
     files: ['apps/mobile/src/**/*.{ts,tsx}'],
     ignores: [...TESTS, 'apps/mobile/src/on-demand/**'],
-    rules: forbidImports(NODE, upwards('server|cli'), {
-      regex:
-        '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|vocabulary|posting|evidence|scoring|tailoring|honesty))',
-      allowTypeImports: true,
-      message: 'This would join the first load: reach it through src/on-demand.',
-    }),
+    rules: forbidImports(...APP_BANS),
   },
+  {
+    files: ['apps/mobile/src/{storage,ui,platform}/**/*.{ts,tsx}'],
+    ignores: TESTS,
+    rules: forbidImports(...APP_BANS, { regex: '/features/', message: 'Shared code knows no feature.' }),
+  },
+  FEATURE_FOLDERS.map(featureRules),
   {
     files: ['apps/mobile/**/*.js'],
     rules: { '@typescript-eslint/no-require-imports': 'off' },

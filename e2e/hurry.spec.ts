@@ -3,6 +3,7 @@ import type { Page } from '@playwright/test';
 import { PRINTED_LINES } from '../packages/core/src/recognition/testing/printed-page';
 import { photoOf } from '../packages/documents/src/recognize/testing/pictures';
 import { expect, POSTING, test } from './harness';
+import { TOURS } from './harness/tour';
 import type { User } from './harness/user';
 
 const OTHER_POSTING = POSTING.replace('Retail Sales Manager', 'Warehouse Supervisor').replace('Excel', 'SAP');
@@ -56,6 +57,35 @@ test.describe('after a failed request', () => {
     await expect(user.button('Try again')).toBeEnabled();
     expect(sent).toHaveLength(1);
   });
+});
+
+for (const name of ['a resume', 'an application'] as const) {
+  test(`a double tap on each button is one action: ${name}`, async ({ user, page, model }) => {
+    test.slow();
+    user.tap = user.doubleTaps;
+    const sent = tailorRequests(page);
+    await TOURS[name]({ user, model, inspect: async () => undefined });
+    // One fails, and one is its retry.
+    expect(sent).toHaveLength(name === 'an application' ? 2 : 0);
+  });
+}
+
+test('a double tap downloads one file, and puts no cursor in a field beneath it', async ({ user, page }) => {
+  await user.press('Try a sample');
+  await user.press('Edit resume');
+  await user.button('Add bullet').first().dblclick();
+  await page.keyboard.type('Typed once');
+  await user.press('Back');
+  await expect(user.paper().getByRole('listitem').filter({ hasText: 'Typed once' })).toHaveCount(1);
+
+  const names: string[] = [];
+  page.on('download', (download) => names.push(download.suggestedFilename().split('.').pop()!));
+  await user.press('Export');
+  await user.choose('Text');
+  await user.doubleTaps(user.button('Download Text'));
+  await user.choose('JSON');
+  await user.downloads('Download JSON');
+  expect(names).toEqual(['txt', 'json']);
 });
 
 test('a purchase that ends after the user has left the Paywall moves them nowhere', async ({

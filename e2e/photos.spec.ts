@@ -33,6 +33,14 @@ async function expectNoResume(user: User) {
   await expect(user.text(/Odile|My resume/)).toHaveCount(0);
 }
 
+test('the photos of an import that was given up do not come back', async ({ user }) => {
+  await user.press(/^Photo/);
+  await addsPhoto(user, photoOf([]), 1);
+  await user.press('Back');
+  await user.press(/^Photo/);
+  await user.sees('One photo for each page');
+});
+
 test('photos are reordered, survive a reload, and are checked against the page', async ({ user, page }) => {
   await user.press(/^Photo/);
   await addsPhoto(user, photoOf(SECOND_PAGE, { degrees: -4, onDesk: true }), 1);

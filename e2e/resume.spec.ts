@@ -87,7 +87,10 @@ test('Review Parse adds, deletes, undoes, reorders and moves', async ({ user, pa
   await first.getByRole('button', { name: 'Options for bullet 4' }).click();
   await user.press('Move bullet 4 up');
   await user.press('Delete bullet 3');
-  await user.press('Undo delete');
+  await user.type('Full name', 'M');
+  await user.press('Undo');
+  await user.press('Undo');
+  await expect(user.field('Full name')).toHaveValue(PRIVATE.name);
   await first.getByRole('button', { name: 'Options for bullet 1' }).click();
   await user.press('Move to…');
   await page.getByRole('dialog').getByRole('button', { name: ROLES[1] }).click();
@@ -125,7 +128,7 @@ test('what we were unsure of can be walked through, and stays settled', async ({
   await user.type('Line 2', 'Restores wooden canoes');
   await expect(user.button('1 to check')).toBeVisible();
   await page.reload();
-  await expect(user.text(/Please check this|could not place/)).toHaveCount(1);
+  await expect(user.text(/could not place/)).toHaveCount(1);
 });
 
 test('every bullet without a figure is marked, even one that costs no point', async ({ user }) => {
@@ -182,8 +185,8 @@ test('a title that was read as a bullet starts a role, with the bullets under it
   await reachesReviewParse(user);
   await role(page, 1).getByRole('textbox', { name: 'Bullet 2' }).fill('Floor Lead');
   await role(page, 1).getByRole('button', { name: 'Options for bullet 2' }).click();
-  await user.press('This is a title');
-  await expect(role(page, 2).getByRole('textbox', { name: 'Job title' })).toBeFocused();
+  await user.press('This is a job');
+  await expect(role(page, 2).getByRole('textbox', { name: 'Job title' })).toHaveValue('Floor Lead');
   await user.press('Save');
   const bulletsOf = (name: string) => user.paper().getByRole('group', { name }).getByRole('listitem');
   await expect(bulletsOf(ROLES[0])).toContainText([BULLETS.plain]);
@@ -201,6 +204,47 @@ test('a date that cannot be read holds up Save, and says how to write it', async
   await role(page, 2).getByRole('textbox', { name: 'End' }).fill('3/2019');
   await user.press('Save');
   await expect(user.paper()).toContainText('Jun 2016 – Mar 2019');
+});
+
+test('the editor keeps a good date, starts a bullet at Return, and puts a summary first', async ({
+  user,
+  page,
+}) => {
+  await user.pastesResume();
+  await user.press('Edit resume');
+  const end = role(page, 2).getByRole('textbox', { name: 'End' });
+  await end.fill('');
+  await end.fill('last spring');
+  await role(page, 2).getByRole('textbox', { name: 'Bullet 3' }).press('Control+End');
+  await page.keyboard.type('\nFitted boots\nWaxed skis');
+  await user.press('Summary');
+  await page.keyboard.type('Outdoor retail manager');
+  await user.press('Add career break');
+  await role(page, 3).getByRole('textbox', { name: 'Start' }).fill('Summer 2015');
+  await user.press('Back');
+
+  await expect(user.paper()).toContainText('Jun 2016 – Feb 2019');
+  await expect(user.paper()).toContainText(/Career break\s*Summer 2015/);
+  const lines = user.paper().getByRole('listitem');
+  await expect(lines).toHaveCount(9);
+  await expect(lines).toContainText([
+    'Outdoor retail manager',
+    BULLETS.namesSelf,
+    'Fitted boots',
+    'Waxed skis',
+  ]);
+});
+
+test('a marked line is mended in one tap', async ({ user, page }) => {
+  await user.press(/^Paste/);
+  await user.type('Resume text', RESUME.replace('\nEXPERIENCE', '• Keeps bees\n\nEXPERIENCE'));
+  await user.press('Continue');
+  await user.press('Move to…');
+  await page.getByRole('dialog').getByRole('button', { name: ROLES[0] }).click();
+  await expect(role(page, 1).getByRole('textbox', { name: 'Bullet 4' })).toHaveValue('Keeps bees');
+  await expect(user.button(/to check$/)).toBeHidden();
+  await user.press('Undo');
+  await expect(user.button('1 to check')).toBeVisible();
 });
 
 test('typing in the middle of a line keeps the cursor there, and rescores at once', async ({

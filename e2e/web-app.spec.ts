@@ -25,11 +25,26 @@ test('Home needs at most 700 KB of compressed JavaScript, the database’s worke
   expect(sizes.reduce((sum, size) => sum + size)).toBeLessThanOrEqual(FIRST_LOAD_LIMIT);
 });
 
+test('a part that cannot be fetched says so, and blames no one', async ({ user, page }) => {
+  await page.route('**/engine-*.js', (route) => route.abort());
+  await page.reload();
+  await user.press('Try a sample');
+  await user.sees('has not been downloaded yet');
+  await page.unrouteAll();
+  await user.press('Try a sample');
+  await user.sees('Points Lost');
+});
+
 test.describe(() => {
   test.use({ serviceWorkers: 'allow' });
 
-  test('the browser finds the app fit to install', async ({ user, page, context }) => {
-    await expect(user.button(/^Paste/)).toBeVisible();
+  test('the browser finds the app fit to install, and Settings says when it works offline', async ({
+    user,
+    page,
+    context,
+  }) => {
+    await user.press('Settings');
+    await expect(user.text('Ready to use offline. Only')).toBeVisible({ timeout: 90_000 });
     const browser = await context.newCDPSession(page);
     expect(await browser.send('Page.getAppManifest')).toMatchObject({
       errors: [],

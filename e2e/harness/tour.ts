@@ -20,10 +20,10 @@ function stepsOf({ user, inspect }: Walk) {
     await inspect(name);
   }
   async function sheet(name: string, button: Name) {
-    await user.button(button).first().click();
+    await user.tap(user.button(button).first());
     await expect(dialog).toBeVisible();
     await inspect(name);
-    await dialog.getByRole('button', { name: 'Close' }).click();
+    await user.tap(dialog.getByRole('button', { name: 'Close' }));
   }
   return { stop, sheet };
 }
@@ -38,7 +38,7 @@ async function resume(walk: Walk) {
   await stop('Paste', /at least 200|200 characters/);
   await user.type('Resume text', RESUME);
   await user.press('Continue');
-  await user.button('Options for bullet 1').first().click();
+  await user.tap(user.button('Options for bullet 1').first());
   await stop('Review Parse', 'Move to…');
   await sheet('Move a line', 'Move to…');
   await user.press('Save');

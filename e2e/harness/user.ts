@@ -17,10 +17,34 @@ export class User {
   paper = (): Locator => this.page.getByRole('region', { name: 'Resume', exact: true });
   screen = (): Locator => this.page.getByRole('main');
 
-  press = (name: Name) => this.button(name).click();
+  tap = (control: Locator) => control.click();
+  press = (name: Name) => this.tap(this.button(name));
   type = (name: Name, text: string) => this.field(name).fill(text);
-  choose = (name: Name) => this.page.getByRole('radio', { name, exact: true }).click();
+  choose = (name: Name) => this.tap(this.page.getByRole('radio', { name, exact: true }));
   sees = (text: Name) => expect(this.text(text).first()).toBeVisible();
+
+  /**
+   * Two taps on one spot, 200 ms apart by the finger's clock. The second is handled late, as on a busy device, so it
+   * meets whatever the first one put there.
+   */
+  doubleTaps = async (control: Locator) => {
+    await control.click({ trial: true });
+    const box = (await control.boundingBox())!;
+    const spot = {
+      x: box.x + box.width / 2,
+      y: box.y + box.height / 2,
+      button: 'left',
+      clickCount: 1,
+    } as const;
+    const browser = await this.page.context().newCDPSession(this.page);
+    const start = Date.now() / 1000;
+    for (const timestamp of [start, start + 0.2]) {
+      await this.page.waitForFunction(() => !document.getElementById('tap-cover'));
+      for (const type of ['mousePressed', 'mouseReleased'] as const)
+        await browser.send('Input.dispatchMouseEvent', { type, timestamp, ...spot });
+    }
+    await browser.detach();
+  };
 
   /** Two presses with nothing drawn between them, as a busy phone gets a double tap. */
   pressesTwice = (name: Name) =>

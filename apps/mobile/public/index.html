@@ -46,6 +46,11 @@
       [role='heading'][tabindex='-1']:focus-visible {
         outline: none;
       }
+      @supports (anchor-name: --footer) {
+        [data-sonner-toaster] {
+          bottom: calc(anchor(--footer top, 8px) + 12px) !important;
+        }
+      }
       #root {
         display: flex;
       }

@@ -1,2 +1,5 @@
+/** `cached` on the visit that made it so. */
+export type OfflineState = 'built-in' | 'cached' | 'ready' | 'unavailable';
+
 /** A phone app carries all its files. */
-export async function prepareForOffline(): Promise<void> {}
+export const prepareForOffline = async (): Promise<OfflineState> => 'built-in';

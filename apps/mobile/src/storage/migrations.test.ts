@@ -67,6 +67,22 @@ it('version 1’s declined skills become answers, and its edits under way follow
   ]);
 });
 
+it('version 1’s unchecked import keeps its doubts and its half-typed date, and "Seeking" becomes a line', async () => {
+  const sqlite = new Sqlite(fixture('version-1.db'));
+  const sources = { 'r1.title': { sure: false }, 'r1.location': { sure: true }, stray: { sure: false } };
+  sqlite
+    .prepare("UPDATE resumes SET review = ?, content = json_set(content, '$.seeking', 'Seeking a ward post')")
+    .run(JSON.stringify({ sources, unplacedIds: ['stray', 'loose'] }));
+  sqlite.exec(`INSERT INTO drafts VALUES ('dates:a', 'a', '{"r1.endDate":"last sprin"}')`);
+  const { review, unreadDates, content } = (await readResume(await openDatabase(connectionTo(sqlite)), 'a'))!;
+  expect(review).toMatchObject({
+    isBlank: false,
+    marks: [{ key: 'loose' }, { key: 'r1.title' }, { key: 'stray' }],
+  });
+  expect(unreadDates).toEqual({ r1: { endDate: 'last sprin' } });
+  expect([content.seeking, content.sections[0].lines[0].text]).toEqual([undefined, 'Seeking a ward post']);
+});
+
 describe('opening the database', () => {
   it.each(
     Object.values(schema)

@@ -113,6 +113,25 @@ export const MIGRATIONS: readonly string[] = [
     )) FROM json_each(declined_skills)
   ))) WHERE declined_skills <> '[]';
   ALTER TABLE resumes DROP COLUMN declined_skills;
+  UPDATE resumes SET review = json_set(
+    json_remove(review, '$.sources', '$.unplacedIds'),
+    '$.isBlank', json(iif(review -> '$.sources' = '{}', 'true', 'false')),
+    '$.marks', json((
+      SELECT json_group_array(json_object('key', place, 'quote', '', 'message', 'We were not sure of this.')) FROM (
+        SELECT key AS place FROM json_each(review, '$.sources') WHERE NOT value ->> '$.sure'
+        UNION SELECT value FROM json_each(review, '$.unplacedIds')
+      )
+    ))
+  ) WHERE review IS NOT NULL;
+  ALTER TABLE resumes ADD COLUMN unread_dates TEXT NOT NULL DEFAULT '{}';
+  UPDATE resumes SET unread_dates = (
+    SELECT json_group_object(entry, json(dates)) FROM (
+      SELECT substr(typed.key, 1, instr(typed.key, '.') - 1) AS entry,
+        json_group_object(substr(typed.key, instr(typed.key, '.') + 1), typed.value) AS dates
+      FROM drafts, json_each(drafts.value) AS typed WHERE drafts.key = 'dates:' || resumes.id GROUP BY entry
+    )
+  );
+  DELETE FROM drafts WHERE key LIKE 'dates:%';
 
   ALTER TABLE applications RENAME TO old_applications;
   CREATE TABLE applications (

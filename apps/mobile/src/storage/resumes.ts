@@ -1,7 +1,8 @@
-import type { LayoutFacts } from '@honest-resume/core/resume';
+import { withSeekingAsLine, type LayoutFacts } from '@honest-resume/core/resume';
 import { and, desc, eq, isNotNull, isNull, notInArray } from 'drizzle-orm';
 import type { Database } from './database';
 import { resumes, sourceFiles, sources } from './schema';
+import { tidied } from './tidy';
 
 type ResumeRow = typeof resumes.$inferSelect;
 export type Source = typeof sources.$inferSelect;
@@ -38,6 +39,7 @@ export async function listResumes(db: Database) {
     .orderBy(desc(updatedAt));
 }
 
+/** Tidied, since the app may have closed in the middle of an edit. */
 export async function readResume(db: Database, id: string): Promise<SavedResume | undefined> {
   const row = await db
     .select({ resume: resumes, layout: sources.layout })
@@ -45,7 +47,7 @@ export async function readResume(db: Database, id: string): Promise<SavedResume 
     .innerJoin(sources, eq(sources.id, resumes.sourceId))
     .where(and(eq(resumes.id, id), isNull(resumes.deletedAt)))
     .get();
-  return row && { ...row.resume, layout: row.layout };
+  return row && { ...row.resume, content: tidied(withSeekingAsLine(row.resume.content)), layout: row.layout };
 }
 
 export async function writeResume(

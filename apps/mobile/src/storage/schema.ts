@@ -1,7 +1,6 @@
-import type { FieldSource } from '@honest-resume/core/parsing';
 import type { Target } from '@honest-resume/core/posting';
 import type { Clippings } from '@honest-resume/core/recognition';
-import type { LayoutFacts, Resume } from '@honest-resume/core/resume';
+import type { DateField, LayoutFacts, ParseMark, Resume } from '@honest-resume/core/resume';
 import type { Decisions, Tailoring } from '@honest-resume/core/tailoring';
 import type { Design, Format, Paper } from '@honest-resume/documents/designs';
 import { sql } from 'drizzle-orm';
@@ -35,11 +34,16 @@ export const sourceFiles = sqliteTable('source_files', {
 
 /** What Review Parse points out. */
 export interface ParseReview {
-  sources: Record<string, FieldSource>;
-  unplacedIds: string[];
+  /** Those that the user has not yet dealt with. */
+  marks: ParseMark[];
+  /** Started blank, so there was nothing to read. */
+  isBlank?: boolean;
   /** Set after text recognition. */
   clippings?: Clippings;
 }
+
+/** Dates as typed that cannot be used yet, by their entry's id. The resume keeps the last good ones. */
+export type UnreadDates = Record<string, Partial<Record<DateField, string>> | undefined>;
 
 export const resumes = sqliteTable('resumes', {
   id: text().primaryKey(),
@@ -48,6 +52,7 @@ export const resumes = sqliteTable('resumes', {
   content: json<Resume>().notNull(),
   /** Set until the user saves the import in Review Parse. */
   review: json<ParseReview>(),
+  unreadDates: json<UnreadDates>().notNull().default({}),
   /** Null follows the headline or the latest role. */
   targetTitle: text(),
   /** More words to keep out of requests. */

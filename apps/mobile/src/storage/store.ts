@@ -1,5 +1,6 @@
 import { InputError } from '@honest-resume/core/errors';
 import type { Autosave } from './autosave';
+import { stamped, type Timed } from './change-times';
 import type { Database } from './database';
 import { KINDS, type Kind, type Values } from './kinds';
 
@@ -41,6 +42,12 @@ export class Cell<Value> {
     this.value = value;
     this.listeners.forEach((listener) => listener());
   }
+}
+
+/** Does nothing to a row that has been deleted. */
+export async function updateRow<Row extends Timed>(cell: Cell<Row>, change: (row: Row) => Row) {
+  const row = cell.get();
+  return !!row && cell.set(stamped(row, change(row), Date.now()));
 }
 
 /** The stored values that have been opened since launch. */

@@ -1,7 +1,8 @@
 import { InputError } from '@honest-resume/core/errors';
 import { useCallback } from 'react';
 import { isTailored, type TailoredApplication } from './applications';
-import { updateRow, useCell, useRow, type Update } from './use-stored';
+import { updateRow } from './store';
+import { useCell, useRow, type Update } from './use-stored';
 
 export function useApplication(id: string): [TailoredApplication, Update<TailoredApplication>] {
   const cell = useCell('application', id);

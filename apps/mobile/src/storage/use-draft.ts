@@ -1,11 +1,9 @@
 import { useCallback } from 'react';
 import { useCell, useValue, type Update } from './use-stored';
 
-export const draftKey = (name: string, ownerId?: string): string => (ownerId ? `${name}:${ownerId}` : name);
-
 /** Unfinished input that survives a reload or a kill. Null means no draft. Its owner is a resume or an application. */
 export function useDraft<T>(name: string, ownerId?: string): [T | null, Update<T | null>] {
-  const cell = useCell('draft', draftKey(name, ownerId));
+  const cell = useCell('draft', ownerId ? `${name}:${ownerId}` : name);
   const update: Update<T | null> = useCallback(
     (change) => {
       const value = change((cell.get()?.value ?? null) as T | null);

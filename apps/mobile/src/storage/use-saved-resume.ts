@@ -2,8 +2,8 @@ import { InputError } from '@honest-resume/core/errors';
 import type { Resume } from '@honest-resume/core/resume';
 import { useMemo } from 'react';
 import type { SavedResume } from './resumes';
-import type { Cell } from './store';
-import { updateRow, useCell, useRow, useValue, type Update } from './use-stored';
+import { updateRow, type Cell } from './store';
+import { useCell, useRow, useValue, type Update } from './use-stored';
 
 export interface SavedResumeHandle {
   saved: SavedResume;
@@ -12,7 +12,7 @@ export interface SavedResumeHandle {
   edit: Update<Resume>;
 }
 
-export const changersOf = (cell: Cell<SavedResume>): Omit<SavedResumeHandle, 'saved'> => ({
+const changersOf = (cell: Cell<SavedResume>): Omit<SavedResumeHandle, 'saved'> => ({
   update: (change) => updateRow(cell, change),
   edit: (change) =>
     updateRow(cell, (old) => ({ ...old, content: change(old.content), updatedAt: Date.now() })),
@@ -27,8 +27,11 @@ export function useSavedResume(id: string): SavedResumeHandle {
   const cell = useCell('resume', id);
   const handle = useHandle(cell, useRow(cell));
   if (handle) return handle;
-  throw new InputError('no-resume', 'This resume is not on this device. It may have been deleted.');
+  throw noSuchResume();
 }
+
+export const noSuchResume = () =>
+  new InputError('no-resume', 'This resume is not on this device. It may have been deleted.');
 
 /** The resume that an application was made from: undefined once it is deleted. */
 export function useSourceResume(id: string): SavedResumeHandle | undefined {

@@ -1,7 +1,6 @@
 import { useSuspenseQuery } from '@tanstack/react-query';
-import { useFocusEffect } from 'expo-router';
+import { useFocusEffect, useIsFocused } from 'expo-router';
 import { use, useCallback, useState, useSyncExternalStore } from 'react';
-import { stamped, type Timed } from './change-times';
 import type { Database } from './database';
 import type { Kind, Values } from './kinds';
 import { useStorage } from './storage-context';
@@ -20,16 +19,15 @@ export function useCell<K extends Kind>(kind: K, id: string): Cell<Values[K]> {
 export const useValue = <Value>(cell: Cell<Value>): Value | undefined =>
   useSyncExternalStore(cell.subscribe, cell.get);
 
-/** A row that is deleted under its screen stays as that screen first saw it, while the screen leaves. */
+const NEVER = () => () => undefined;
+
+/**
+ * A screen under another catches up when it comes back, so that typing above it scores nothing. If the row is
+ * deleted, the screen keeps what it first saw while it leaves.
+ */
 export function useRow<Row>(cell: Cell<Row>): Row | undefined {
   const [first] = useState(cell.get);
-  return useValue(cell) ?? first;
-}
-
-/** Does nothing to a row that has been deleted. */
-export async function updateRow<Row extends Timed>(cell: Cell<Row>, change: (row: Row) => Row) {
-  const row = cell.get();
-  return !!row && cell.set(stamped(row, change(row), Date.now()));
+  return useSyncExternalStore(useIsFocused() ? cell.subscribe : NEVER, cell.get) ?? first;
 }
 
 export const listKeyOf = (key: string) => ['list', key];

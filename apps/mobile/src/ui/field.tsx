@@ -1,4 +1,4 @@
-import type { Ref } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { Platform, TextInput, type TextInputProps, type TextStyle } from 'react-native';
 import { Stack } from './layout';
 import { Text, typeStyles } from './text';
@@ -19,6 +19,8 @@ export interface FieldProps extends Omit<TextInputProps, 'style'> {
   folded?: boolean;
   /** Shares a wrapping row with other fields. */
   grow?: boolean;
+  /** Buttons that answer the problem. */
+  below?: ReactNode;
 }
 
 export function Field({
@@ -29,6 +31,7 @@ export function Field({
   tall,
   folded,
   grow,
+  below,
   multiline,
   ...props
 }: FieldProps) {
@@ -64,6 +67,7 @@ export function Field({
           {problem || hint}
         </Text>
       )}
+      {below}
     </Stack>
   );
 }

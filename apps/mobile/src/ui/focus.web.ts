@@ -1,5 +1,5 @@
 import { useEffect, useState, type KeyboardEvent, type RefObject } from 'react';
-import type { View } from 'react-native';
+import type { TextInput, View } from 'react-native';
 
 const elementOf = (view: View | null) => view as unknown as HTMLElement | null;
 
@@ -10,6 +10,9 @@ function focus(element: HTMLElement | null) {
 
 /** Moves the keyboard to a view, without scrolling. */
 export const moveFocus = (view: View): void => focus(elementOf(view));
+
+export const placeCursor = (input: TextInput, at: number): void =>
+  (input as unknown as HTMLInputElement).setSelectionRange(at, at);
 
 /** Names the browser's tab, and takes the focus to a new screen's heading, or back to where the user left it. */
 export function useScreenFocus(screen: RefObject<View | null>, tabTitle: string): void {

@@ -29,6 +29,7 @@ export { default as LockIcon } from 'lucide-react-native/icons/lock';
 export { default as PencilIcon } from 'lucide-react-native/icons/pencil';
 export { default as PlusIcon } from 'lucide-react-native/icons/plus';
 export { default as PrinterIcon } from 'lucide-react-native/icons/printer';
+export { default as Redo2Icon } from 'lucide-react-native/icons/redo-2';
 export { default as ScaleIcon } from 'lucide-react-native/icons/scale';
 export { default as ScissorsIcon } from 'lucide-react-native/icons/scissors';
 export { default as SearchIcon } from 'lucide-react-native/icons/search';

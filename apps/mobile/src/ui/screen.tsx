@@ -1,6 +1,6 @@
 import { router, type Href } from 'expo-router';
 import { useRef, type ReactNode } from 'react';
-import { KeyboardAvoidingView, View } from 'react-native';
+import { KeyboardAvoidingView, Platform, View, type ViewStyle } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 import { IconButton } from './button';
 import { useScreenFocus } from './focus';
@@ -52,7 +52,7 @@ export function Screen({
   const [crowds, measureFooter] = useCrowding();
   const pinned = list || !crowds;
   const footerBar = !!footer && (
-    <View onLayout={measureFooter} style={[styles.footer, !pinned && styles.inPane]}>
+    <View onLayout={measureFooter} style={[styles.footer, pinned ? TOAST_ANCHOR : styles.inPane]}>
       <Stack gap="sm" style={styles.footerContent}>
         {footer}
       </Stack>
@@ -91,6 +91,8 @@ export function Screen({
     </SafeAreaView>
   );
 }
+
+const TOAST_ANCHOR = Platform.select({ web: { anchorName: '--footer' } as ViewStyle });
 
 const useStyles = makeStyles((colors) => ({
   screen: { flex: 1, backgroundColor: colors.paper },

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './button';
+import { once } from './double-tap';
 import { useFocusReturn } from './focus';
 import { XIcon } from './icons';
 import { Row, Stack } from './layout';
@@ -35,7 +36,7 @@ export function Sheet({ title, onClose, footer, children }: SheetProps) {
         <View
           style={StyleSheet.absoluteFill}
           onStartShouldSetResponder={() => true}
-          onResponderRelease={onClose}
+          onResponderRelease={once(onClose)}
         />
         <View style={[styles.sheet, wide && styles.floating, { paddingBottom: bottom }]}>
           <Row spread style={styles.header}>

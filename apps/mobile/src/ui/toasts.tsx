@@ -2,7 +2,8 @@ import { Toaster } from 'burnt/web';
 import { useColors } from './theme';
 import { radius, space } from './tokens';
 
-const UNDER_HEADER = 64;
+/** Clears a footer of one button. Where the browser can, index.html sets it just above the footer in view. */
+const ABOVE_FOOTER = 88;
 
 /** Where toasts appear on the web; phones draw their own. They never take a tap meant for what is under them. */
 export function Toasts() {
@@ -23,9 +24,9 @@ export function Toasts() {
   } as const;
   return (
     <Toaster
-      position="top-center"
-      offset={UNDER_HEADER}
-      mobileOffset={{ top: UNDER_HEADER, left: 0, right: 0 }}
+      position="bottom-center"
+      offset={ABOVE_FOOTER}
+      mobileOffset={{ bottom: ABOVE_FOOTER, left: 0, right: 0 }}
       visibleToasts={1}
       toastOptions={{ style }}
     />

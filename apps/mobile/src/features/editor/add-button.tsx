@@ -5,23 +5,19 @@ import type { Updater } from './editable-list';
 import { useEditorTools } from './editor-context';
 import { firstFieldOf, type EditableItem } from './field-keys';
 
-/** Adds an item to the end of a list, and puts the cursor in it. */
-export function useAdd<T extends EditableItem>(update: Updater<T[]>): (item: T) => void {
-  const { goToField } = useEditorTools();
-  return (item) => {
-    update((items) => [...items, item]);
-    goToField(firstFieldOf(item));
-  };
-}
-
 interface AddButtonProps<T> {
   noun: string;
   create: () => T;
   update: Updater<T[]>;
 }
 
+/** Adds an item to the end of a list, and puts the cursor in it. */
 function PlainAddButton<T extends EditableItem>({ noun, create, update }: AddButtonProps<T>) {
-  const add = useAdd(update);
+  const { goToField } = useEditorTools();
+  function add(item: T) {
+    update((items) => [...items, item]);
+    goToField(firstFieldOf(item));
+  }
   return (
     <Button
       kind="quiet"

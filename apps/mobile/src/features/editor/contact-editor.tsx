@@ -1,21 +1,16 @@
 import { HEADLINE_ID, type Contact } from '@honest-resume/core/resume';
-import { Field } from '@/ui/field';
 import { Card, Stack } from '@/ui/layout';
 import { Heading } from '@/ui/text';
-import { Cutouts } from '../photos/cutouts';
-import { useEditorTools } from './editor-context';
+import { Cutouts } from '../pictures/cutouts';
+import { useEdited, useEditorTools } from './editor-context';
 import { keyOfField } from './field-keys';
 import { ResumeField } from './resume-field';
 
-interface ContactEditorProps {
-  contact: Contact;
-  headline: string;
-  onContact: (contact: Contact) => void;
-  onHeadline: (headline: string) => void;
-}
-
-export function ContactEditor({ contact, headline, onContact, onHeadline }: ContactEditorProps) {
-  const { cutoutsOf } = useEditorTools();
+export function ContactEditor() {
+  const { editor, cutoutsOf } = useEditorTools();
+  const contact = useEdited(({ content }) => content.contact);
+  const headline = useEdited(({ content }) => content.headline);
+  const onContact = (contact: Contact) => editor.edit((resume) => ({ ...resume, contact }));
   const bind = (field: Exclude<keyof Contact, 'links'>) => ({
     value: contact[field],
     fieldKey: keyOfField('contact', field),
@@ -30,7 +25,7 @@ export function ContactEditor({ contact, headline, onContact, onHeadline }: Cont
           label="Headline (optional)"
           value={headline}
           fieldKey={HEADLINE_ID}
-          onChangeText={onHeadline}
+          onChangeText={(headline) => editor.edit((resume) => ({ ...resume, headline }))}
         />
         <Cutouts cutouts={cutoutsOf(HEADLINE_ID)} />
         <ResumeField
@@ -44,7 +39,8 @@ export function ContactEditor({ contact, headline, onContact, onHeadline }: Cont
         <ResumeField label="Phone" autoComplete="tel" inputMode="tel" {...bind('phone')} />
         <Cutouts cutouts={cutoutsOf('contact.phone')} />
         <ResumeField label="Location" autoCapitalize="words" {...bind('location')} />
-        <Field
+        <ResumeField
+          fieldKey={keyOfField('contact', 'links')}
           multiline
           label="Links, one on each line"
           inputMode="url"

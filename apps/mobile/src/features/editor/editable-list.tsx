@@ -16,8 +16,9 @@ export interface ItemProps<T, Shared> {
   update: Updater<T>;
   /** "Role 2". */
   name: string;
+  index: number;
   /** Lays out the item's first row beside its options button, with the options below. */
-  head: (content: ReactNode, moreOptions?: ReactNode) => ReactNode;
+  head: (content: ReactNode, moreOptions?: () => ReactNode) => ReactNode;
   shared: Shared;
 }
 
@@ -49,7 +50,7 @@ function ListItem<T extends { id: string }, Shared>(
 ) {
   const { item, index, last, update, noun, Item, shared } = props;
   const { id } = item;
-  const { withUndo, shownId } = useEditorTools();
+  const { shownId } = useEditorTools();
   const [open, setOpen] = useState(false);
   const updateItem: Updater<T> = useCallback(
     (change) => update((items) => items.map((each) => (each.id === id ? change(each) : each))),
@@ -57,20 +58,14 @@ function ListItem<T extends { id: string }, Shared>(
   );
   const name = `${noun} ${index + 1}`;
 
-  const head = (content: ReactNode, moreOptions?: ReactNode) => (
+  const head = (content: ReactNode, moreOptions?: () => ReactNode) => (
     <Stack gap="sm">
       {shownId === id && <ScrollHere />}
       <Row gap="none" align="flex-start">
         <Stack grow style={centered}>
           {content}
         </Stack>
-        <IconButton
-          label={`Options for ${name}`}
-          aria-expanded={open}
-          icon={open ? ChevronUpIcon : EllipsisIcon}
-          tone="muted"
-          onPress={() => setOpen(!open)}
-        />
+        <OptionsButton name={name} open={open} onChange={setOpen} />
       </Row>
       {open && (
         <Row wrap>
@@ -88,13 +83,13 @@ function ListItem<T extends { id: string }, Shared>(
             disabled={last}
             onPress={() => update((items) => moved(items, index, index + 1))}
           />
-          {moreOptions}
+          {moreOptions?.()}
           <Button
             kind="danger"
             icon={TrashIcon}
             label="Delete"
             aria-label={`Delete ${name}`}
-            onPress={() => withUndo(() => update((items) => items.filter((each) => each.id !== id)))}
+            onPress={() => update((items) => items.filter((each) => each.id !== id))}
           />
         </Row>
       )}
@@ -105,6 +100,7 @@ function ListItem<T extends { id: string }, Shared>(
       item={item}
       update={updateItem}
       name={name.charAt(0).toUpperCase() + name.slice(1)}
+      index={index}
       head={head}
       shared={shared}
     />
@@ -112,5 +108,23 @@ function ListItem<T extends { id: string }, Shared>(
 }
 
 const MemoizedItem = memo(ListItem) as typeof ListItem;
+
+/** Memoized, since a keystroke draws the line, its entry and its section, and each has one. */
+const OptionsButton = memo(function OptionsButton(props: {
+  name: string;
+  open: boolean;
+  onChange: (open: boolean) => void;
+}) {
+  const { name, open, onChange } = props;
+  return (
+    <IconButton
+      label={`Options for ${name}`}
+      aria-expanded={open}
+      icon={open ? ChevronUpIcon : EllipsisIcon}
+      tone="muted"
+      onPress={() => onChange(!open)}
+    />
+  );
+});
 
 const centered = { alignSelf: 'center' } as const;

@@ -1,4 +1,4 @@
-// A field's key is its line's id, or `<owner>.<field>`, as in the parser's record of what it was sure of.
+// A field's key is its line's id, or `<owner>.<field>`, as in the parser's marks.
 import {
   HEADLINE_ID,
   type Entry,
@@ -15,17 +15,20 @@ export const keyOfField = (ownerId: string, field: string): string => `${ownerId
 export const ownerOfField = (key: string): string => key.replace(/\.\w+$/, '');
 
 const ENTRY_FIELDS = ['title', 'organization', 'location', 'startDate', 'endDate'];
-const idsOf = (lines: Line[]) => lines.map(({ id }) => id);
+const idsOf = (items: { id: string }[]) => items.map(({ id }) => id);
 
-/** The keys of the fields that can be in doubt, from the top of the editor down. */
-export const fieldKeysOf = ({ sections }: Resume): string[] => [
+/** The keys of the places that can show a mark, from the top of the editor down. */
+export const placeKeysOf = ({ sections }: Resume): string[] => [
   'contact.fullName',
   HEADLINE_ID,
   'contact.email',
   'contact.phone',
   'contact.location',
-  ...sections.flatMap(({ lines, entries }) => [
+  'contact.links',
+  ...sections.flatMap(({ id, lines, skillGroups, entries }) => [
+    id,
     ...idsOf(lines),
+    ...idsOf(skillGroups),
     ...entries.flatMap(({ id, bullets }) => [
       ...ENTRY_FIELDS.map((field) => keyOfField(id, field)),
       ...idsOf(bullets),

@@ -1,5 +1,8 @@
 import {
   emptySection,
+  SECTIONS,
+  standardHeading,
+  type Language,
   type Entry,
   type Line,
   type Section,
@@ -17,34 +20,17 @@ export const newEntry = (): Entry => ({
   title: '',
   organization: '',
   location: '',
-  startDate: '',
-  endDate: '',
+  startDate: null,
+  endDate: null,
   bullets: [newLine()],
 });
 
-export interface EntryWords {
-  noun: string;
-  title: string;
-  organization: string;
-}
+export const newCareerBreak = (): Entry => ({ ...newEntry(), title: 'Career break', careerBreak: true });
 
-/** What the kinds of section that are made of entries call them. */
-const ENTRY_WORDS: Partial<Record<SectionKind, EntryWords>> = {
-  experience: { noun: 'role', title: 'Job title', organization: 'Employer' },
-  projects: { noun: 'project', title: 'Project', organization: 'For whom' },
-  volunteering: { noun: 'volunteer role', title: 'Role', organization: 'Organization' },
-  education: { noun: 'school', title: 'Degree or course', organization: 'School' },
-};
-
-const OTHER_ENTRY_WORDS: EntryWords = { noun: 'entry', title: 'Title', organization: 'Organization' };
-
-export const entryWordsOf = (kind: SectionKind): EntryWords => ENTRY_WORDS[kind] ?? OTHER_ENTRY_WORDS;
-
-export const isMadeOfEntries = (kind: SectionKind): boolean => kind in ENTRY_WORDS;
-
-export function newSection(kind: SectionKind): Section {
-  const section = emptySection(newId(), kind);
-  if (kind === 'skills') return { ...section, skillGroups: [newSkillGroup()] };
-  if (isMadeOfEntries(kind)) return { ...section, entries: [newEntry()] };
+export function newSection(kind: SectionKind, language?: Language): Section {
+  const section = emptySection(newId(), kind, standardHeading(kind, language));
+  const { holds } = SECTIONS[kind];
+  if (holds === 'skills') return { ...section, skillGroups: [newSkillGroup()] };
+  if (holds === 'entries') return { ...section, entries: [newEntry()] };
   return { ...section, lines: [{ ...newLine(), prose: kind === 'summary' }] };
 }

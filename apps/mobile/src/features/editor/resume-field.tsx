@@ -1,47 +1,65 @@
+import type { ParseMark } from '@honest-resume/core/resume';
 import { memo, use, useEffect, useRef } from 'react';
 import type { TextInput } from 'react-native';
 import { Field, type FieldProps } from '@/ui/field';
+import { placeCursor } from '@/ui/focus';
+import { Row } from '@/ui/layout';
 import { useReveal } from '@/ui/pane';
-import { AttentionContext, useEditorTools, type Attention } from './editor-context';
+import { AttentionContext, useEditorTools, type Jump } from './editor-context';
+import { RepairButton, settle } from './mark-parts';
 
 type ResumeFieldProps = FieldProps & { fieldKey: string };
 
-/** A field of the resume, which the editor can jump to. If we were unsure of it, it says so until it is changed. */
+/** A field of the resume, which the editor can jump to. If it is marked, it says why until it is changed. */
 export function ResumeField(props: ResumeFieldProps) {
-  const { doubts, wanted } = use(AttentionContext);
+  const { marks, wanted } = use(AttentionContext);
   const jump = wanted?.key === props.fieldKey ? wanted : undefined;
-  return <MarkedField {...props} doubt={doubts.get(props.fieldKey)} jump={jump} />;
+  return <MarkedField {...props} marks={marks.get(props.fieldKey)} jump={jump} />;
 }
 
-type MarkedFieldProps = ResumeFieldProps & { doubt: string | undefined; jump: Attention['wanted'] };
+type MarkedFieldProps = ResumeFieldProps & { marks: ParseMark[] | undefined; jump: Jump | undefined };
 
-/** Memoized, so that a jump or a settled doubt draws only the fields that it concerns. */
+/** Memoized, so that a jump or a settled mark draws only the fields that it concerns. */
 const MarkedField = memo(function MarkedField({
   fieldKey,
-  doubt,
+  marks,
   jump,
   problem,
   onChangeText,
   ...props
 }: MarkedFieldProps) {
-  const { settle } = useEditorTools();
+  const { editor } = useEditorTools();
   const input = useRef<TextInput>(null);
   const reveal = useReveal();
   useEffect(() => {
-    if (!jump) return;
-    input.current?.focus();
+    if (!jump || !input.current) return;
+    input.current.focus();
+    if (jump.cursor !== undefined) placeCursor(input.current, jump.cursor);
     reveal(input.current);
   }, [jump, reveal]);
 
+  function type(typed: string) {
+    editor.asOneStep(() => {
+      onChangeText?.(typed);
+      if (marks) settle(editor, marks);
+    }, fieldKey);
+  }
+  const repairs = marks?.filter(({ repair }) => repair) ?? [];
   return (
     <Field
       {...props}
       ref={input}
-      problem={problem ?? doubt}
-      onChangeText={(typed) => {
-        onChangeText?.(typed);
-        if (doubt) settle(fieldKey);
-      }}
+      problem={problem ?? marks?.map(({ message }) => message).join(' ')}
+      onChangeText={type}
+      below={
+        repairs.length > 0 && (
+          <Row wrap>
+            {repairs.map((mark, index) => (
+              <RepairButton key={index} mark={mark} />
+            ))}
+          </Row>
+        )
+      }
     />
   );
 });

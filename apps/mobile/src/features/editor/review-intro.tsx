@@ -1,27 +1,27 @@
 import { counted } from '@honest-resume/core/lists';
-import { bulletsOf, entriesOf, rolesOf } from '@honest-resume/core/resume';
+import { bulletsOf, entriesOf, rolesOf, type Resume } from '@honest-resume/core/resume';
 import { router } from 'expo-router';
-import { use } from 'react';
-import type { SavedResume } from '@/storage/resumes';
-import type { ParseReview } from '@/storage/schema';
 import { Button } from '@/ui/button';
 import { FileTextIcon } from '@/ui/icons';
 import { Notice } from '@/ui/notice';
-import { AttentionContext } from './editor-context';
-import { fieldKeysOf } from './field-keys';
+import { useEdited } from './editor-context';
+import { useMarkedPlaces } from './mark-parts';
 
-export function ReviewIntro({ saved: { id, content }, review }: { saved: SavedResume; review: ParseReview }) {
-  const { doubts } = use(AttentionContext);
-  if (Object.keys(review.sources).length === 0) {
-    return <Notice message="Fill in what applies to you. Projects and volunteering count as work too." />;
-  }
-  const roles = rolesOf(content).length;
-  const projects = entriesOf(content, 'projects').length;
+function summaryOf(resume: Resume): string {
+  const roles = rolesOf(resume).length;
+  const projects = entriesOf(resume, 'projects').length;
   const entries = roles === 0 && projects > 0 ? counted(projects, 'project') : counted(roles, 'role');
-  const toCheck = fieldKeysOf(content).filter((key) => doubts.has(key)).length;
+  return `We read ${entries} and ${counted(bulletsOf(resume).length, 'bullet')}`;
+}
+
+export function ReviewIntro({ id, isBlank }: { id: string; isBlank: boolean | undefined }) {
+  const summary = useEdited(({ content }) => summaryOf(content));
+  const toCheck = useMarkedPlaces().length;
+  if (isBlank)
+    return <Notice message="Fill in what applies to you. Projects and volunteering count as work too." />;
   return (
     <Notice
-      title={`We read ${entries} and ${counted(bulletsOf(content).length, 'bullet')}`}
+      title={summary}
       message={
         toCheck
           ? `We marked ${counted(toCheck, 'thing')} for you to check. Fix anything that is wrong, then save.`

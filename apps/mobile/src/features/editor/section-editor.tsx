@@ -1,14 +1,16 @@
-import { headingOf, STANDARD_HEADINGS, type Section } from '@honest-resume/core/resume';
+import { headingOf, SECTIONS, STANDARD_HEADINGS, type Section } from '@honest-resume/core/resume';
 import { Choice } from '@/ui/choice';
-import { Field } from '@/ui/field';
 import { Card, Row, Stack } from '@/ui/layout';
 import { Heading, Text } from '@/ui/text';
 import { AddButton } from './add-button';
 import { EditableList, useMemberUpdater, type ItemProps } from './editable-list';
-import { useEditorTools } from './editor-context';
+import { useEdited, useEditorTools } from './editor-context';
 import { EntryEditor } from './entry-editor';
+import { keyOfField } from './field-keys';
 import { LinesEditor } from './lines-editor';
-import { entryWordsOf, isMadeOfEntries, newEntry, newLine, newSkillGroup } from './new-items';
+import { MarkNotices } from './mark-parts';
+import { newCareerBreak, newEntry, newLine, newSkillGroup } from './new-items';
+import { ResumeField } from './resume-field';
 import { SkillGroupEditor } from './skill-group-editor';
 
 export function SectionEditor({ item: section, update, head }: ItemProps<Section, null>) {
@@ -17,22 +19,27 @@ export function SectionEditor({ item: section, update, head }: ItemProps<Section
   const updateLines = useMemberUpdater(update, 'lines');
   const updateGroups = useMemberUpdater(update, 'skillGroups');
   const updateEntries = useMemberUpdater(update, 'entries');
-  const { noun } = entryWordsOf(kind);
-  const takesEntries = isMadeOfEntries(kind) || entries.length > 0;
-  const takesSkills = kind === 'skills' || skillGroups.length > 0;
+  const heading = headingOf(
+    section,
+    useEdited(({ content }) => content.language),
+  );
+  const { holds, entry } = SECTIONS[kind];
+  const { noun } = entry;
+  const takesEntries = holds === 'entries' || entries.length > 0;
+  const takesSkills = holds === 'skills' || skillGroups.length > 0;
   const takesLines = lines.length > 0 || !(takesEntries || takesSkills);
 
   const headingField = (
-    <Field
+    <ResumeField
+      fieldKey={keyOfField(id, 'heading')}
       label="Heading"
       value={section.heading}
       onChangeText={(heading) => update((old) => ({ ...old, heading }))}
     />
   );
   return (
-    <Stack role="group" aria-label={headingOf(section)}>
-      {head(
-        <Heading>{headingOf(section)}</Heading>,
+    <Stack role="group" aria-label={heading}>
+      {head(<Heading>{heading}</Heading>, () => (
         <Stack gap="sm" style={{ width: '100%' }}>
           {shownId !== id && headingField}
           <Text variant="label" tone="muted">
@@ -44,12 +51,13 @@ export function SectionEditor({ item: section, update, head }: ItemProps<Section
             value={kind}
             onChange={(chosen) => update((old) => ({ ...old, kind: chosen }))}
           />
-        </Stack>,
-      )}
+        </Stack>
+      ))}
       {shownId === id && headingField}
+      <MarkNotices place={id} />
       {lines.length > 0 && (
         <Card>
-          <LinesEditor lines={lines} update={updateLines} noun="line" />
+          <LinesEditor lines={lines} update={updateLines} holder="section" />
         </Card>
       )}
       <EditableList
@@ -64,6 +72,9 @@ export function SectionEditor({ item: section, update, head }: ItemProps<Section
         {takesLines && <AddButton noun="line" create={newLine} update={updateLines} />}
         {takesSkills && <AddButton noun="skill list" create={newSkillGroup} update={updateGroups} />}
         {takesEntries && <AddButton noun={noun} create={newEntry} update={updateEntries} />}
+        {kind === 'experience' && (
+          <AddButton noun="career break" create={newCareerBreak} update={updateEntries} />
+        )}
       </Row>
     </Stack>
   );

@@ -1,8 +1,8 @@
 import type { SkillGroup } from '@honest-resume/core/resume';
-import { Field } from '@/ui/field';
 import { Card } from '@/ui/layout';
 import { Heading } from '@/ui/text';
 import type { ItemProps } from './editable-list';
+import { keyOfField } from './field-keys';
 import { newLine } from './new-items';
 import { ResumeField } from './resume-field';
 
@@ -15,7 +15,8 @@ export function SkillGroupEditor({ item: group, update, name, head }: ItemProps<
   return (
     <Card role="group" aria-label={name}>
       {head(<Heading level={3}>{name}</Heading>)}
-      <Field
+      <ResumeField
+        fieldKey={keyOfField(group.id, 'label')}
         label="Label (optional)"
         value={group.label}
         onChangeText={(label) => update((old) => ({ ...old, label }))}

@@ -16,7 +16,7 @@ import { ScanOffer, type Scan } from '../photos/scan-offer';
 import { SAMPLE_NAME, SAMPLE_RESUME } from '../sample/sample';
 import { BLANK_RESUME } from './blank-resume';
 import { pickResumeFile } from './pick-resume-file';
-import { useAddResume, type Imported } from './use-add-resume';
+import { useAddResume, type Imported } from '../resume/use-add-resume';
 
 /** Resolves to the screen that follows it, if one does. */
 type Step = () => Promise<Href | undefined>;

@@ -12,7 +12,7 @@ import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { useJob } from '@/ui/use-job';
 import { prepareParser } from './prepare-parser';
-import { useAddResume } from './use-add-resume';
+import { useAddResume } from '../resume/use-add-resume';
 
 export function PasteScreen() {
   const [draft, updateDraft] = useDraft<string>('paste');

@@ -11,7 +11,7 @@ import { Card } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
-import { OriginalPictures } from '../photos/original-pictures';
+import { OriginalPictures } from '../pictures/original-pictures';
 import { useRouteResume } from '../resume/use-route-resume';
 import { OriginalFile } from './original-file';
 

@@ -3,7 +3,7 @@ import { ArrowDownIcon, ArrowUpIcon, TrashIcon } from '@/ui/icons';
 import { Card, Row, Stack } from '@/ui/layout';
 import { Heading } from '@/ui/text';
 import { space } from '@/ui/tokens';
-import { Picture } from './picture';
+import { Picture } from '../pictures/picture';
 
 interface PageCardProps {
   jpeg: Uint8Array;

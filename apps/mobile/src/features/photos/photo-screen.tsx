@@ -1,15 +1,20 @@
 import { counted } from '@honest-resume/core/lists';
 import { PICTURE_LIMITS } from '@honest-resume/core/pages';
-import { useMutation } from '@tanstack/react-query';
+import { useMutation, useQueryClient } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useEffect, useState } from 'react';
 import { preloadEngine } from '@/on-demand';
 import { camera } from '@/platform/camera';
 import type { PhotoSource } from '@/platform/camera.types';
 import { pickPhotos } from '@/platform/pick-photos';
-import { listPickedPhotos, removePickedPhoto, swapPickedPhotos } from '@/storage/picked-photos';
+import {
+  clearPickedPhotos,
+  listPickedPhotos,
+  removePickedPhoto,
+  swapPickedPhotos,
+} from '@/storage/picked-photos';
 import { useStorage } from '@/storage/storage-context';
-import { useStoredList } from '@/storage/use-stored';
+import { listKeyOf, useStoredList } from '@/storage/use-stored';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
 import { ErrorNotice } from '@/ui/error-notice';
@@ -19,6 +24,7 @@ import { ListRow } from '@/ui/list-row';
 import { Loading } from '@/ui/loading';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
+import { report } from '../monitoring/monitor';
 import { addPhotos } from './add-photos';
 import { PageCard } from './page-card';
 import { RecognitionPrivacy, RecognitionStatus } from './recognition-status';
@@ -28,6 +34,15 @@ export function PhotoScreen() {
   const { db } = useStorage();
   const [shooting, setShooting] = useState(false);
   useEffect(preloadEngine, []);
+  // Leaving gives the import up. A reload or a kill does not get here, and keeps the photos.
+  const client = useQueryClient();
+  useEffect(
+    () => () => {
+      client.removeQueries({ queryKey: listKeyOf('picked-photos') });
+      clearPickedPhotos(db).catch((error: unknown) => report('save', error));
+    },
+    [client, db],
+  );
   const [photos, refetch] = useStoredList('picked-photos', listPickedPhotos);
 
   const recognition = useRecognition(async (id) => {

@@ -6,7 +6,7 @@ import { clearPickedPhotos } from '@/storage/picked-photos';
 import type { SourceFile } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import { useJob } from '@/ui/use-job';
-import { useAddResume } from '../import/use-add-resume';
+import { useAddResume } from '../resume/use-add-resume';
 
 interface Reading {
   source: PictureSource;

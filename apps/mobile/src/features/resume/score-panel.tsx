@@ -2,7 +2,7 @@ import type { Score } from '@honest-resume/core/scoring';
 import { router } from 'expo-router';
 import { memo } from 'react';
 import { Button } from '@/ui/button';
-import { PencilIcon, TargetIcon } from '@/ui/icons';
+import { DownloadIcon, PencilIcon, TargetIcon } from '@/ui/icons';
 import { Notice } from '@/ui/notice';
 import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
@@ -12,6 +12,7 @@ import type { OpenPlace } from '../score/points-row';
 import { ScoreSummary } from '../score/score-summary';
 import { TermChips } from '../score/term-chips';
 import { ResumeTools } from './resume-tools';
+import { exportedTotalOf } from './use-own-score';
 import type { ShowPlace } from './use-selection';
 
 interface ScorePanelProps {
@@ -32,6 +33,7 @@ export const ScorePanel = memo(function ScorePanel({
   onSetTitle,
 }: ScorePanelProps) {
   const hasTerms = score.matches.length > 0;
+  const exportedTotal = exportedTotalOf(score);
   const openLoss: OpenPlace = ({ part, place }, comeBack) => {
     // With no terms to measure, the fix is a title and not a line.
     if (part === 'keyword' && !hasTerms) onSetTitle();
@@ -71,6 +73,14 @@ export const ScorePanel = memo(function ScorePanel({
           onPress={onSetTitle}
         />
       </ScoreSummary>
+      {exportedTotal && (
+        <Notice
+          tone="accent"
+          icon={DownloadIcon}
+          title={`Exported from here, it scores ${exportedTotal}`}
+          message="The score above is for the file that you imported. Ours is one column of real text."
+        />
+      )}
       <NextSteps steps={score.nextSteps} onOpen={takeStep} />
       <ResumeTools id={resumeId} />
       <PointsLost score={score} onOpen={openLoss} />

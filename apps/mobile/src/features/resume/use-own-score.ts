@@ -39,11 +39,17 @@ export function useOwnScore({ saved, update }: SavedResumeHandle): OwnScore {
   return own;
 }
 
+/** The score of a file exported from here, if that is higher: it has none of the imported file's columns or images. */
+export function exportedTotalOf({ total, deductions }: Score): number | undefined {
+  const lost = deductions.filter(({ place }) => place.kind === 'layout');
+  return lost.length > 0 ? lost.reduce((sum, { points }) => sum + points, total) : undefined;
+}
+
 /** Long enough for the screen to draw what is near its top. */
 const SCORE_AHEAD_MS = 500;
 
 /** The first scoring builds the vocabulary and reads every line. This does that while the user is still reading. */
-export function useScoreAhead(saved: SavedResume): void {
+export function useScoreAhead(saved: Scored): void {
   const scoreOnce = useEffectEvent((engine: Engine) => ownScoreOf(engine, saved, thisMonth()));
   useEffect(() => {
     // If it fails, the screen that shows the score tries again and says so.

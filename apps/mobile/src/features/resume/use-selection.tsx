@@ -1,10 +1,10 @@
-import { bulletsOf, hasFigure, linesOf, type Resume } from '@honest-resume/core/resume';
+import { bulletsOf, hasFigure, type Resume } from '@honest-resume/core/resume';
 import type { Deduction, Place, Score } from '@honest-resume/core/scoring';
-import { useCallback, useEffect, useEffectEvent, useState } from 'react';
+import { useCallback, useState } from 'react';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import type { Selection } from './spot';
 import { SpotNote } from './spot-note';
-import { tidyLines } from './tidy-lines';
+import { useTidyOnLeaving } from './use-tidy';
 
 export type ShowPlace = (place: Place, comeBack: () => void) => void;
 
@@ -22,23 +22,13 @@ const idsWithoutFigure = (resume: Resume): Set<string> =>
     bulletsOf(resume).flatMap(({ line }) => (line.declinedFigure || hasFigure(line.text) ? [] : line.id)),
   );
 
-const BLANK_OR_BROKEN = /^\s*$|\n/;
-
-/** A line that the user emptied or broke is tidied when its note closes, whichever way that happens. */
-function useTidyOnLeaving({ saved, edit }: SavedResumeHandle, selectedId: string | undefined): void {
-  const tidy = useEffectEvent(() => {
-    if (linesOf(saved.content).some(({ line }) => BLANK_OR_BROKEN.test(line.text))) void edit(tidyLines);
-  });
-  useEffect(() => tidy(), [selectedId]);
-}
-
 /** The place on the resume that is open, reached by a tap on it or on one of its deductions. */
 export function useSelection(
   resume: SavedResumeHandle,
   score: Score,
 ): { selection: Selection; showPlace: ShowPlace } {
   const [selected, setSelected] = useState<{ id: string; visit: number; comeBack: () => void }>();
-  useTidyOnLeaving(resume, selected?.id);
+  useTidyOnLeaving(resume.saved.id, selected?.id);
 
   const showPlace: ShowPlace = useCallback(
     (place, comeBack) =>

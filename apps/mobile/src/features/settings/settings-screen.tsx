@@ -8,6 +8,7 @@ import { Screen } from '@/ui/screen';
 import { Section } from '@/ui/section';
 import { Toggle } from '@/ui/toggle';
 import { BackupSection } from '../backup/backup-section';
+import { OfflineStatus } from '../offline/offline';
 import { DeleteAll } from './delete-all';
 import { PlanSection } from './plan-section';
 import { ServerSection } from './server-section';
@@ -19,6 +20,7 @@ export function SettingsScreen() {
       <PlanSection />
       {canChooseServer && <ServerSection />}
       <BackupSection />
+      <OfflineStatus />
       <Section title="Privacy and terms">
         <Card gap="sm">
           <Toggle

@@ -3,14 +3,14 @@ import { MutationCache, QueryCache, QueryClient, QueryClientProvider } from '@ta
 import { useFonts } from 'expo-font';
 import { Stack } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
-import { useDeferredValue, useEffect, useState } from 'react';
+import { useDeferredValue, useState } from 'react';
 import { View } from 'react-native';
-import { prepareForOffline } from '@/platform/offline';
 import { ColorsContext, useSystemColors } from '@/ui/theme';
 import { Toasts } from '@/ui/toasts';
 import { SERIF } from '@/ui/tokens';
 import { report } from '../monitoring/monitor';
 import { Monitoring } from '../monitoring/monitoring';
+import { OfflinePreparation } from '../offline/offline';
 import { SaveFailure } from './save-failure';
 import { StorageGate } from './storage-gate';
 
@@ -32,7 +32,6 @@ export function RootLayout() {
   const [queryClient] = useState(createQueryClient);
   const colors = useSystemColors();
   const [fontLoaded, fontError] = useFonts({ [SERIF]: SourceSerif4_600SemiBold });
-  useEffect(() => void prepareForOffline(), []);
   return (
     <QueryClientProvider client={queryClient}>
       <ColorsContext value={colors}>
@@ -48,6 +47,7 @@ export function RootLayout() {
             <LateToasts />
           </StorageGate>
         </View>
+        <OfflinePreparation />
         <StatusBar style="auto" />
       </ColorsContext>
     </QueryClientProvider>

@@ -90,7 +90,7 @@ export function TailorFooter({ flow }: { flow: TailorFlow }) {
   const { attempt, request } = flow;
   return (
     <>
-      <ErrorNotice error={request.error} />
+      <ErrorNotice error={request.error ?? flow.refusal} />
       {attempt?.status === 'done' ? (
         <Tailored flow={flow} earlier={attempt} />
       ) : (

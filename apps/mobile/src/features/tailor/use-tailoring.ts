@@ -1,3 +1,4 @@
+import { InputError } from '@honest-resume/core/errors';
 import type { Target } from '@honest-resume/core/posting';
 import { useEngine, type Engine } from '@/on-demand';
 import type { SavedResume } from '@/storage/resumes';
@@ -33,6 +34,17 @@ function jobFor(engine: Engine, { saved, postingText, target, again }: Tailoring
       return { tailoring, chargeable: engine.isChargeable(tailoring) };
     },
   };
+}
+
+/** Why this cannot be tailored, with or without a plan. */
+export function refusalOf(engine: Engine, input: TailoringInput): InputError | undefined {
+  try {
+    jobFor(engine, input);
+    return undefined;
+  } catch (error) {
+    if (error instanceof InputError) return error;
+    throw error;
+  }
 }
 
 /** Leaving the screen cancels the request, so nothing is spent out of sight. */

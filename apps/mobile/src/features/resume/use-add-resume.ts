@@ -4,9 +4,8 @@ import type { Clippings } from '@honest-resume/core/recognition';
 import { newId } from '@/platform/new-id';
 import { createResume, type Source, type SourceFile } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
-import { usePrefetchForm } from '../editor/use-resume-form';
 import { track } from '../monitoring/monitor';
-import { defaultNameOf } from '../resume/resume-name';
+import { defaultNameOf } from './resume-name';
 
 export interface Imported {
   kind: Source['kind'];
@@ -22,16 +21,15 @@ export interface Imported {
 
 /** Stores an import with its original, and returns its id. From here on a reload loses nothing. */
 export function useAddResume(): (imported: Imported) => Promise<string> {
-  const { db } = useStorage();
-  const prefetchForm = usePrefetchForm();
+  const { db, store } = useStorage();
   return async ({ kind, parsed, rawText, files = [], clippings, finishedAs }) => {
-    const { resume, layout, readingOrder, sources, unplacedIds } = parsed;
+    const { resume, layout, readingOrder, marks } = parsed;
     const id = newId();
     await createResume(db, {
       id,
       name: finishedAs ?? defaultNameOf(resume),
       content: resume,
-      review: finishedAs ? null : { sources, unplacedIds, clippings },
+      review: finishedAs ? null : { marks, isBlank: kind === 'blank', clippings },
       createdAt: Date.now(),
       source: { id: newId(), kind, layout, readingOrder, rawText: rawText ?? readingOrder.join('\n') },
       files,
@@ -42,7 +40,8 @@ export function useAddResume(): (imported: Imported) => Promise<string> {
       );
     });
     track('imported');
-    await prefetchForm(id);
+    // Read ahead, so that its screen opens with no spinner.
+    await store.open('resume', id).ready;
     return id;
   };
 }
