@@ -1,4 +1,4 @@
-import { bulletsOf, hasFigure, type Resume } from '@honest-resume/core/resume';
+import { bulletsOf, hasFigure, linesOf, type Resume } from '@honest-resume/core/resume';
 import type { Deduction, Place, Score } from '@honest-resume/core/scoring';
 import { useCallback, useState } from 'react';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
@@ -28,7 +28,8 @@ export function useSelection(
   score: Score,
 ): { selection: Selection; showPlace: ShowPlace } {
   const [selected, setSelected] = useState<{ id: string; visit: number; comeBack: () => void }>();
-  useTidyOnLeaving(resume.saved.id, selected?.id);
+  const openLine = selected && linesOf(resume.saved.content).find(({ line }) => line.id === selected.id);
+  useTidyOnLeaving(resume.saved.id, openLine?.line.id);
 
   const showPlace: ShowPlace = useCallback(
     (place, comeBack) =>
