@@ -1,6 +1,7 @@
-export { draftWithFigure, type UserFigure } from './draft-with-figure';
-export type { FigureUnit } from './figure-leads';
-export { numberPrompts, type NumberPrompt } from './number-prompts';
+export { draftWithFigure, withFigureCorrected } from './numbers/draft-with-figure';
+export type { FigureUnit, Period } from './numbers/place';
+export type { UserFigure } from './numbers/typed-figure';
+export { numberPrompts, type NumberPrompt } from './numbers/number-prompts';
 export { PART_NAMES, PART_WEIGHTS, PARTS } from './parts';
 export { scoreResume, scoreTotal, type ScoreInput } from './score';
 export * from './score-types';

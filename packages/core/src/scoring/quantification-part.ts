@@ -1,6 +1,6 @@
 import { counted } from '../lists';
 import { isWorkSection, type Resume } from '../resume';
-import { figureLeadOf } from './figure-leads';
+import { bestPlaceIn } from './numbers/places';
 import { atEntry, dealPoints, PART_WEIGHTS, shareOf, type PartResult } from './parts';
 import type { Place } from './score-types';
 import { statementsOf, type Statement } from './statements';
@@ -55,7 +55,7 @@ export function quantificationPart(resume: Resume): PartResult {
       place: placeOf(item),
       quote: item.text,
       message: `This ${item.line.prose ? 'sentence' : 'bullet'} has no figure.`,
-      remedy: `${figureLeadOf(item.text).question} Add the real figure, or choose “No figure”.`,
+      remedy: `${bestPlaceIn(item.text).question} Add the real figure, or choose “No figure”.`,
     }),
   );
   const asked = Math.max(toNextPoint, Math.min(FIGURES_IN_A_STEP, withoutFigure.length));

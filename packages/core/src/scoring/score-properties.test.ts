@@ -2,8 +2,8 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { HEADLINE_ID, hasFigure, linesOf, mapLineLists, updateLine, type Resume } from '../resume';
 import { arbitraryLayout, arbitraryResume, arbitraryTarget, meanings } from '../testing';
-import { draftWithFigure } from './draft-with-figure';
-import { numberPrompts } from './number-prompts';
+import { draftWithFigure } from './numbers/draft-with-figure';
+import { numberPrompts } from './numbers/number-prompts';
 import { PART_WEIGHTS, pointsOf } from './parts';
 import { scoreResume as scoreWith, type ScoreInput } from './score';
 import type { Place } from './score-types';
@@ -73,13 +73,12 @@ describe('for any resume and target', () => {
   });
 
   it('adding a figure never lowers the score', () => {
-    const units = ['percent', 'currency', 'count', 'time'] as const;
-    holds((input, pick) => {
+    holds((input) => {
       const before = scoreResume(input).total;
-      for (const { lineId, text } of numberPrompts(input.resume).slice(0, 6)) {
-        const draft = draftWithFigure(text, { figure: '12', unit: units[pick % units.length]! });
+      for (const prompt of numberPrompts(input.resume).slice(0, 6)) {
+        const draft = draftWithFigure(prompt, { figure: '12', unit: prompt.unit }) ?? `${prompt.text} for 12 people`;
         expect(hasFigure(draft)).toBe(true);
-        const resume = updateLine(input.resume, lineId, { text: draft });
+        const resume = updateLine(input.resume, prompt.lineId, { text: draft });
         expect(scoreResume({ ...input, resume }).total).toBeGreaterThanOrEqual(before);
       }
     });

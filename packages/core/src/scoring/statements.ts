@@ -1,6 +1,6 @@
 import { bulletsOf, hasFigure, sentencesOf, type Line, type Resume } from '../resume';
 import { memoizeLines } from '../text';
-import { figureLeadOf } from './figure-leads';
+import { bestPlaceIn } from './numbers/places';
 
 /** What quantification counts: a bullet, or one sentence of a paragraph. */
 export interface Statement {
@@ -17,7 +17,7 @@ export interface Statements {
 }
 
 /** Recent work is read most and remembered best, so each role further down the page counts for a little less. */
-const PROMISE_LOST_PER_ROLE = 0.4;
+const KEPT_PER_ROLE = 0.88;
 
 // An edit changes one line, so the rest are remembered.
 const sentenceTexts = memoizeLines((text) => sentencesOf(text).map((sentence) => sentence.text));
@@ -34,8 +34,7 @@ export function statementsOf(resume: Resume): Statements {
       const statement = { line, text };
       if (hasFigure(text)) withFigure.push(statement);
       else if (line.declinedFigure) setAside.push(statement);
-      else
-        open.push({ statement, promise: figureLeadOf(text).promise - PROMISE_LOST_PER_ROLE * entryIds.size });
+      else open.push({ statement, promise: bestPlaceIn(text).promise * KEPT_PER_ROLE ** entryIds.size });
     }
   }
   const withoutFigure = open.sort((a, b) => b.promise - a.promise).map(({ statement }) => statement);

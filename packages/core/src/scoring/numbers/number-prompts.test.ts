@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest';
-import { buildResume, type LineSketch } from '../testing';
+import { buildResume, type LineSketch } from '../../testing';
 import { numberPrompts } from './number-prompts';
 
 const promptsFor = (...bullets: LineSketch[]) => numberPrompts(buildResume({ roles: [{ bullets }] }));
@@ -17,26 +17,21 @@ describe('numberPrompts', () => {
       'percent',
     ],
     ['Raised funds for the shelter', 'About how much money did this raise?', 'currency'],
-    ['Owned the marketing budget', 'How large was the budget?', 'currency'],
+    ['Owned the marketing budget', 'How large was the marketing budget?', 'currency'],
     ['Supervised the night crew', 'How many people were on the crew?', 'count'],
-    [
-      'Automated the weekly close',
-      'About how much time did this save? Think of how long it took before.',
-      'time',
-    ],
-    [
-      'Cared for post-surgical patients',
-      'About how many post-surgical patients on a typical shift?',
-      'count',
-    ],
-    ['Taught algebra to students', 'About how many students at a time?', 'count'],
-    ['Duties included tuning grand pianos', 'About how many grand pianos?', 'count'],
-    ['Tuned grand pianos', 'About how many grand pianos?', 'count'],
-    ['Cut hair', 'How often did you do this, or for how many people?', 'count'],
-    ['Reported to the leadership team', 'How often did you do this, or for how many people?', 'count'],
+    ['Automated the weekly close', 'About how many hours did this save in a typical week?', 'time'],
+    ['Care for post-surgical patients', 'About how many post-surgical patients do you care for on a typical shift?', 'count'],
+    ['Taught algebra to students', 'About how many students did you teach?', 'count'],
+    ['Answered phones', 'About how many calls did you answer on a typical day?', 'count'],
+    ["Raised pupils' math scores", "By how much did you raise pupils' math scores? Think of before and after.", 'percent'],
   ])('asks about %s', (text, question, unit) => {
-    expect(promptsFor(text)).toMatchObject([{ question, unit }]);
+    expect(promptsFor(text)).toMatchObject([{ question, unit, worthAsking: true }]);
   });
+
+  it.each(['Cut hair', 'Reported to the leadership team', 'Followed safety procedures', 'Never lost accounts', 'Was trained by nurses'])(
+    'does not think "%s" worth asking about',
+    (text) => expect(promptsFor(text)).toMatchObject([{ worthAsking: false }]),
+  );
 
   it('starts with the most promising, and skips lines with a figure or marked "No figure"', () => {
     const prompts = promptsFor(
@@ -50,7 +45,7 @@ describe('numberPrompts', () => {
   });
 
   it('puts an aim that few would measure after what can be counted', () => {
-    const lines = ['Rebuilt the menu to increase sales', 'Answered calls', 'Played music to boost mood'];
+    const lines = ['Answered calls', 'Rewrote the menu to increase sales', 'Played music to boost mood'];
     expect(promptsFor(...lines.toReversed()).map(({ text }) => text)).toEqual(lines);
   });
 
