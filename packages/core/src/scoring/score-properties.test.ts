@@ -76,7 +76,8 @@ describe('for any resume and target', () => {
     holds((input) => {
       const before = scoreResume(input).total;
       for (const prompt of numberPrompts(input.resume).slice(0, 6)) {
-        const draft = draftWithFigure(prompt, { figure: '12', unit: prompt.unit }) ?? `${prompt.text} for 12 people`;
+        const draft =
+          draftWithFigure(prompt, { figure: '12', unit: prompt.unit }) ?? `${prompt.text} for 12 people`;
         expect(hasFigure(draft)).toBe(true);
         const resume = updateLine(input.resume, prompt.lineId, { text: draft });
         expect(scoreResume({ ...input, resume }).total).toBeGreaterThanOrEqual(before);

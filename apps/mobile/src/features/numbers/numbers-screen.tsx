@@ -27,7 +27,8 @@ export function NumbersScreen() {
 
   const bullets = bulletsOf(content).map(({ line }) => line);
   const prompts = numberPrompts(content);
-  const prompt = prompts.find(({ lineId }) => lineId === chosenId) ?? prompts[0];
+  const prompt =
+    prompts.find(({ lineId }) => lineId === chosenId) ?? prompts.find(({ worthAsking }) => worthAsking);
   const change = (edit: (resume: Resume) => Resume) =>
     void resume.edit(edit).then((saved) => saved && showToast('Saved'));
   const leave = () => goBack(`/resume/${id}`);
@@ -67,9 +68,11 @@ export function NumbersScreen() {
           tone="accent"
           icon={CheckIcon}
           message={
-            bullets.length
-              ? 'No bullet is waiting for a figure.'
-              : 'There are no bullets yet. Add some under Edit resume.'
+            prompts.length
+              ? 'No other bullet suggests a figure. If you know one, choose its bullet below.'
+              : bullets.length
+                ? 'No bullet is waiting for a figure.'
+                : 'There are no bullets yet. Add some under Edit resume.'
           }
         />
       )}

@@ -17,23 +17,43 @@ type Choose = (lineId: string) => void;
 
 export function LaterPrompts({ prompts, onChoose }: { prompts: NumberPrompt[]; onChoose: Choose }) {
   const drawn = useGradually(prompts, CARDS_AT_A_TIME, CARDS_AT_ONCE);
-  if (prompts.length === 0) return null;
+  const asked = drawn.filter(({ worthAsking }) => worthAsking);
+  const others = drawn.filter(({ worthAsking }) => !worthAsking);
   return (
-    <Section
-      title="Also without a figure"
-      hint="The most promising come first. Use only figures that you could explain in an interview."
-    >
-      {drawn.map(({ lineId, question, sentence }) => (
-        <PromptCard key={lineId} {...{ lineId, question, sentence, onChoose }} />
-      ))}
-    </Section>
+    <>
+      {asked.length > 0 && (
+        <Section
+          title="Also worth a figure"
+          hint="The most promising come first. Use only figures that you could explain in an interview."
+        >
+          {asked.map(({ lineId, question, sentence }) => (
+            <PromptCard key={lineId} title={question} detail={sentence} {...{ lineId, onChoose }} />
+          ))}
+        </Section>
+      )}
+      {others.length > 0 && (
+        <Section
+          title="Harder to count"
+          hint="Not every bullet needs a figure. Choose one to add a figure, or to set it aside."
+        >
+          {others.map(({ lineId, sentence }) => (
+            <PromptCard key={lineId} title={sentence} {...{ lineId, onChoose }} />
+          ))}
+        </Section>
+      )}
+    </>
   );
 }
 
-type PromptCardProps = Pick<NumberPrompt, 'lineId' | 'question' | 'sentence'> & { onChoose: Choose };
+interface PromptCardProps {
+  lineId: string;
+  title: string;
+  detail?: string;
+  onChoose: Choose;
+}
 
-const PromptCard = memo(function PromptCard({ lineId, question, sentence, onChoose }: PromptCardProps) {
-  return <ListRow card title={question} detail={sentence} onPress={() => onChoose(lineId)} />;
+const PromptCard = memo(function PromptCard({ lineId, title, detail, onChoose }: PromptCardProps) {
+  return <ListRow card title={title} detail={detail} onPress={() => onChoose(lineId)} />;
 });
 
 /** The bullets marked "No figure". */

@@ -65,7 +65,8 @@ function placeFor(reading: Reading, deed: Deed, { nouns, promise, period: usual,
   const isTimed = deed.clause.words.some(({ lower }) => HOW_OFTEN.test(lower));
   const period = isTimed ? undefined : usual;
   // The figure takes the place of "several", and follows "all".
-  const isVague = second?.gap === ' ' && VAGUE_AMOUNTS.has(opener.key) && !/^(?:sclerosis|myeloma)$/.test(second.key);
+  const isVague =
+    second?.gap === ' ' && VAGUE_AMOUNTS.has(opener.key) && !/^(?:sclerosis|myeloma)$/.test(second.key);
   const isAll = second?.gap === ' ' && opener.lower === 'all' && !usual;
   const first = isVague || isAll ? { ...whole, words: whole.words.slice(1), start: second.start } : whole;
   if (!isCountable(first) || first.phrases[0]?.preposition === 'of') return [];
@@ -76,7 +77,8 @@ function placeFor(reading: Reading, deed: Deed, { nouns, promise, period: usual,
     last.phrases[0]?.preposition !== 'of' &&
     wordAfter(reading, first)?.part === 'conjunction';
   const fill = (amount: string, rate: string) => {
-    const fits = (nouns.length === 1 || isPair) && (!rate || (!isTimed && !isAll && takesRate(reading, last)));
+    const fits =
+      (nouns.length === 1 || isPair) && (!rate || (!isTimed && !isAll && takesRate(reading, last)));
     const start = isVague ? whole.start : first.start;
     return fits && !/^(?:1|one)$/.test(amount)
       ? [instead({ start, end: first.start }, `${amount} `), after(last, rate)]
@@ -86,7 +88,9 @@ function placeFor(reading: Reading, deed: Deed, { nouns, promise, period: usual,
   const question = `About how many ${things} ${asked}${typically(period)}?`;
   // A line that we can word is less work to answer.
   const isSure = fill('2', period ? ' a day' : '') !== undefined;
-  return [{ unit: 'count', promise: promise - (isSure ? 0 : 1), question, period, counts: first.head.key, fill }];
+  return [
+    { unit: 'count', promise: promise - (isSure ? 0 : 1), question, period, counts: first.head.key, fill },
+  ];
 }
 
 function verbsOf(reading: Reading, { clause, objects }: Deed): string {
@@ -105,7 +109,10 @@ function ofObject(reading: Reading, deed: Deed): Count | undefined {
   if (!object || UNCOUNTED_VERBS.has(deed.base)) return undefined;
   const count = { nouns: deed.objects, asked: verbsOf(reading, deed) };
   const isLed = deed.clause.deeds.some(({ base }) => LEADING_VERBS.has(base));
-  const isWorker = WORKERS.has(object.head.key) || STAFFING_VERBS.has(deed.base) || /(?:team|staff|crew) members$/i.test(object.text);
+  const isWorker =
+    WORKERS.has(object.head.key) ||
+    STAFFING_VERBS.has(deed.base) ||
+    /(?:team|staff|crew) members$/i.test(object.text);
   if (isWorker || SITES.has(object.head.key))
     return isLed ? { ...count, promise: 4, period: undefined } : undefined;
   const served = periodAmong(SERVED, object);
@@ -127,13 +134,14 @@ function ofPhrase(
     return /^(?:for|across|at)$/.test(preposition) ? { ...count, asked: `${was} this for` } : undefined;
   const [served, things] = [periodAmong(SERVED, noun), periodAmong(THINGS, noun)];
   if (deed.objects.length === 0) {
-    const kind = { 'care for': served, 'respond to': things }[`${deed.base} ${preposition}`];
+    const phrasal = `${deed.base} ${preposition}`;
+    const kind = phrasal === 'care for' ? served : phrasal === 'respond to' ? things : undefined;
     return (
       kind && {
         ...count,
         promise: 3,
         period: kind[0],
-        asked: `${didYou(reading)} ${deed.base} ${preposition}`,
+        asked: `${didYou(reading)} ${phrasal}`,
       }
     );
   }

@@ -51,14 +51,21 @@ export const THINGS: [period: Period | undefined, nouns: WordSet][] = [
   ],
   [
     'week',
-    wordSet('complaint interview inspection repair assessment lesson class tour post timesheet resume visit session story'),
+    wordSet(
+      'complaint interview inspection repair assessment lesson class tour post timesheet resume visit session story',
+    ),
   ],
   [
     'month',
     wordSet(`invoice claim application payment entry reconciliation loan lead article release quote estimate
       refund investigation report discrepancy`),
   ],
-  ['year', wordSet('event campaign audit workshop seminar grant proposal return contract show presentation conference newsletter trip')],
+  [
+    'year',
+    wordSet(
+      'event campaign audit workshop seminar grant proposal return contract show presentation conference newsletter trip',
+    ),
+  ],
   [
     undefined,
     wordSet(`account project property vendor supplier server machine vehicle course dashboard website app

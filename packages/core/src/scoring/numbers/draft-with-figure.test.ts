@@ -7,18 +7,29 @@ import { bestPlaceIn } from './places';
 /** Answers the question that is asked, unless another unit is chosen. */
 function answer(text: string, figure: string, unit?: FigureUnit) {
   const place = bestPlaceIn(text);
-  return draftWithFigure({ text, sentence: text }, { figure, unit: unit ?? place.unit, period: unit ? undefined : place.period });
+  return draftWithFigure(
+    { text, sentence: text },
+    { figure, unit: unit ?? place.unit, period: unit ? undefined : place.period },
+  );
 }
 
 describe('draftWithFigure', () => {
   it.each<[string, string, string, FigureUnit?]>([
     ['Reduced food waste.', '30', 'Reduced food waste by 30%.'],
     ['Reduced food waste', '30%', 'Reduced food waste by 30%', 'count'],
-    ["Raised pupils' math scores through tutoring", '15', "Raised pupils' math scores by 15% through tutoring"],
+    [
+      "Raised pupils' math scores through tutoring",
+      '15',
+      "Raised pupils' math scores by 15% through tutoring",
+    ],
     ['Cut errors in billing by adding checks', '10-15', 'Cut errors in billing by 10–15% by adding checks'],
     ['Grew sales and trained new hires', '12.5', 'Grew sales by 12.5% and trained new hires'],
-    ['Redid the menu, cutting costs significantly', '£900', 'Redid the menu, cutting costs by £900'],
-    ['Moved the display, resulting in increased sales', '8', 'Moved the display, resulting in an 8% increase in sales'],
+    ['Changed vendors, cutting costs significantly', '£900', 'Changed vendors, cutting costs by £900'],
+    [
+      'Moved the display, resulting in increased sales',
+      '8',
+      'Moved the display, resulting in an 8% increase in sales',
+    ],
     ['Saved money on freight', '4000', 'Saved $4,000 on freight'],
     ['Managed a budget for events', '2M', 'Managed a budget of $2M for events'],
     ['Generated new revenue', '40k', 'Generated $40k a year in new revenue'],
@@ -53,11 +64,15 @@ describe('draftWithFigure', () => {
 
   it('changes only the sentence that was asked about', () => {
     const asked = { text: 'Led 3 audits. Answered calls. Kept order.', sentence: 'Answered calls.' };
-    expect(draftWithFigure(asked, { figure: '60', unit: 'count' })).toBe('Led 3 audits. Answered 60 calls. Kept order.');
+    expect(draftWithFigure(asked, { figure: '60', unit: 'count' })).toBe(
+      'Led 3 audits. Answered 60 calls. Kept order.',
+    );
   });
 
   it('adds the user’s digits once, and no others', () => {
-    const words = fc.constantFrom(...'Led reduced a team of calls budget sales and to several new , ( ) / .'.split(' '));
+    const words = fc.constantFrom(
+      ...'Led reduced a team of calls budget sales and to several new , ( ) / .'.split(' '),
+    );
     const text = fc.array(words, { minLength: 1 }).map((parts) => parts.join(' '));
     fc.assert(
       fc.property(text, fc.integer({ min: 1 }).map(String), (line, figure) => {

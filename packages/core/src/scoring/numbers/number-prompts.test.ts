@@ -20,17 +20,30 @@ describe('numberPrompts', () => {
     ['Owned the marketing budget', 'How large was the marketing budget?', 'currency'],
     ['Supervised the night crew', 'How many people were on the crew?', 'count'],
     ['Automated the weekly close', 'About how many hours did this save in a typical week?', 'time'],
-    ['Care for post-surgical patients', 'About how many post-surgical patients do you care for on a typical shift?', 'count'],
+    [
+      'Care for post-surgical patients',
+      'About how many post-surgical patients do you care for on a typical shift?',
+      'count',
+    ],
     ['Taught algebra to students', 'About how many students did you teach?', 'count'],
     ['Answered phones', 'About how many calls did you answer on a typical day?', 'count'],
-    ["Raised pupils' math scores", "By how much did you raise pupils' math scores? Think of before and after.", 'percent'],
+    [
+      "Raised pupils' math scores",
+      "By how much did you raise pupils' math scores? Think of before and after.",
+      'percent',
+    ],
   ])('asks about %s', (text, question, unit) => {
     expect(promptsFor(text)).toMatchObject([{ question, unit, worthAsking: true }]);
   });
 
-  it.each(['Cut hair', 'Reported to the leadership team', 'Followed safety procedures', 'Never lost accounts', 'Was trained by nurses'])(
-    'does not think "%s" worth asking about',
-    (text) => expect(promptsFor(text)).toMatchObject([{ worthAsking: false }]),
+  it.each([
+    'Cut hair',
+    'Reported to the leadership team',
+    'Followed safety procedures',
+    'Never lost accounts',
+    'Was trained by nurses',
+  ])('does not think "%s" worth asking about', (text) =>
+    expect(promptsFor(text)).toMatchObject([{ worthAsking: false }]),
   );
 
   it('starts with the most promising, and skips lines with a figure or marked "No figure"', () => {

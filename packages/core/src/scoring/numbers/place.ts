@@ -43,7 +43,8 @@ export const didYou = ({ tense }: Reading): string => (tense === 'present' ? 'do
 export const typically = (period: Period | undefined): string =>
   period ? ` ${period === 'shift' || period === 'day' ? 'on' : 'in'} a typical ${period}` : '';
 
-export const wordAfter = ({ words }: Reading, span: WordSpan): Word | undefined => words[(span.words.at(-1)?.index ?? 0) + 1];
+export const wordAfter = ({ words }: Reading, span: WordSpan): Word | undefined =>
+  words[(span.words.at(-1)?.index ?? 0) + 1];
 
 /** Whether nothing stands before the noun but words that describe it. */
 export const isBare = ({ words, text }: NounPhrase): boolean =>

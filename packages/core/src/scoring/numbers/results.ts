@@ -1,6 +1,16 @@
 import { wordSet, type Deed, type NounPhrase, type Reading, type WordSpan } from '../../text';
 import { CHANGE_VERBS, FINISHING_VERBS, MEASURES, TARGETS, TIME_SAVING_VERBS } from './cues';
-import { after, didYou, instead, isBare, isClaimed, named, wordAfter, type Place } from './place';
+import {
+  after,
+  didYou,
+  instead,
+  isBare,
+  isClaimed,
+  named,
+  wordAfter,
+  type FigureUnit,
+  type Place,
+} from './place';
 
 const NARROWS = wordSet('of in on for at across among per');
 const VAGUELY = /^(?:significant|substantial|dramatical|drastical|great|considerab)ly$/;
@@ -22,20 +32,17 @@ function endOf(object: NounPhrase): WordSpan {
 function change(reading: Reading, deed: Deed): Place[] {
   const [object, second] = deed.objects;
   const isTarget = /^(?:exceed|surpass|beat)$/.test(deed.base) && TARGETS.has(object?.head.key ?? '');
-  if (
-    !object ||
-    deed.negated ||
-    !(isTarget || (CHANGE_VERBS.has(deed.base) && MEASURES.has(object.head.key)))
-  )
-    return [];
+  if (!object || deed.negated || !(isTarget || CHANGE_VERBS.has(deed.base))) return [];
+  const isMeasure = isTarget || MEASURES.has(object.head.key);
   const who = deed.role === 'main' && deed.byWriter ? didYou(reading) : 'did this';
   const end = endOf(object);
   const next = wordAfter(reading, end);
   const isSure = !second && !object.relative && next?.part !== 'noun' && next?.gap.includes('(') !== true;
-  return (['percent', 'currency', 'time'] as const).map((unit) => ({
+  const units: FigureUnit[] = isMeasure ? ['percent', 'currency', 'time'] : ['percent'];
+  return units.map((unit) => ({
     unit,
     // An aim is less often measured than a result.
-    promise: deed.role === 'purpose' ? 2.5 : 5,
+    promise: !isMeasure ? 0 : deed.role === 'purpose' ? 2.5 : 5,
     question: `By how much ${who} ${deed.base} ${named(reading, object)}?${isTarget ? '' : ' Think of before and after.'}`,
     fill(amount, rate) {
       if (!isSure) return undefined;

@@ -78,7 +78,9 @@ function team(reading: Reading, deed: Deed): Place[] {
       return deed.objects.length === 1 ? [before(noun, `${amount} `), after(noun, rate)] : undefined;
     if (rate) return undefined;
     if (!members) return [after(noun, ` of ${amount}`)];
-    return isBare(members) && noun.phrases[0]?.objects.length === 1 ? [before(members, `${amount} `)] : undefined;
+    return isBare(members) && noun.phrases[0]?.objects.length === 1
+      ? [before(members, `${amount} `)]
+      : undefined;
   };
   return [{ unit: 'count', promise: 4, question, counts: members?.head.key ?? 'person', fill }];
 }
