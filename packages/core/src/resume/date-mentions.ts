@@ -26,7 +26,7 @@ const SHORT_YEAR = "['’‘`]\\s?\\d\\d";
 
 const FORMS = [
   // March 2021, 15 March 2021, March 15, 2021, Mar '21
-  `(?:${DAY}${OF}[ ./-]{1,2})?(?<name>${MONTH})\\.?(?: ${DAY}(?:, ?| )(?=\\d{4})|${OF}[ ,./-]{0,3})(?<nameYear>${YEAR}|${SHORT_YEAR})`,
+  `(?:${DAY}${OF}[ ./-]{1,2})?(?<name>${MONTH})\\.?(?: ${DAY}(?:, ?| )(?=\\d{4})|${OF}[ ,./-]{0,3}|['’](?=\\d{4}))(?<nameYear>${YEAR}|${SHORT_YEAR})`,
   // Mar-21
   `(?<briefName>${MONTH_PATTERN})\\.?[ /-](?<briefYear>\\d\\d)(?![\\d,]|st|nd|rd|th)`,
   // 2021 March

@@ -63,7 +63,7 @@ function periodAround(text: string, { start, end, month, bareYear }: DateMention
   const before = text.slice(Math.max(0, start - REACH.before), start);
   const after = text.slice(end, end + REACH.after);
 
-  const shortEnd = bareYear ? SHORT_END.exec(after) : null;
+  const shortEnd = bareYear || /^ ?[-–—] ?\d\d$/.test(after) ? SHORT_END.exec(after) : null;
   const endYear = shortEnd?.[1] ? fullYear(shortEnd[1]) : 0;
   if (shortEnd && endYear >= year) return rangeOf(start, end + shortEnd[0].length, date, String(endYear));
 

@@ -32,7 +32,8 @@ export function useOwnScore({ saved, update }: SavedResumeHandle): OwnScore {
     () => ownScoreOf(engine, { content, layout, targetTitle }, today),
     [engine, content, layout, targetTitle, today],
   );
-  const { total } = own.score;
+  // Home's ring is out of 100, and would make a partial score look low.
+  const total = own.score.outOf === 100 ? own.score.total : null;
   useEffect(() => {
     if (total !== lastScore) void update((old) => ({ ...old, lastScore: total }));
   }, [total, lastScore, update]);

@@ -11,6 +11,7 @@ import { joinWrappedAddresses } from './wrapped-addresses';
 const CONTACT_HEADING =
   /contact|personal (?:details|info|data)|^(?:details|info|links|profiles|social|online|address)/i;
 const SEPARATOR = new RegExp(` *[${SEPARATOR_GLYPHS}] *| +[/—~*] +`);
+const SPACED_PHONE = /(\(?\b\d{3}\)?) ?[·•–-] (\d{3}) ?[·•–-] (\d{4})\b/;
 /** Away from the other details, a shorter number may be anything. */
 const FEWEST_STRAY_DIGITS = 9;
 const LONGEST_LABEL = 12;
@@ -47,7 +48,7 @@ export function takeDetails(
   const { details } = collector;
   const rests = new Map<Cell, string>();
   const takeFrom = (cell: Cell) => {
-    const parts = cell.text.split(SEPARATOR);
+    const parts = cell.text.replace(SPACED_PHONE, '$1 $2 $3').split(SEPARATOR);
     const left = parts.map((part) => collector.take(part, cell));
     if (left.some((part, i) => part !== parts[i])) rests.set(cell, left.filter(Boolean).join(' | '));
   };

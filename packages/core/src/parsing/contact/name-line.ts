@@ -23,8 +23,8 @@ const LEAD_IN = new RegExp(
     String.raw`(?:r[ée]sum[ée]|cv|curr[ií]cul(?:o|um)(?: v[ií]tae)?|lebenslauf)(?: of| for| de| von| ?[:–—-])|(?:hi|hello),? I['’]?m) *`,
   'i',
 );
-/** A separator, a bracket, an address, a number, or a comma other than that of "Jr." */
-const NAME_END = /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d)|, (?![JS]r\b|I{2,3}\b)/;
+/** A separator, a bracket, an address, a number, or a comma other than that of "Jr." or "Lee, Ann". */
+const NAME_END = /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d)|, (?![JS]r\b|I{2,3}\b|[A-Z][a-z]{2,}$)/;
 /** Between the first name and the last: Charles "Chuck" Ames, Mary (Long) Price. */
 const OTHER_NAME = /^(\S+(?: \p{Lu}\.)?)( [("“'‘](?:n[ée]e )?\p{Lu}[\p{L}.]+[)"”'’])(?= \p{Lu})/u;
 const LAST_NICKNAME = /^(\S+ \S+)( ["“]\p{Lu}\p{Ll}+["”])$/u;

@@ -1,9 +1,12 @@
 import { lookAlike, revised } from '../layout/cells';
 import { firstCellOf, rowOf, type Row } from '../layout/rows';
-import { hasDate } from '../words/dates';
+import { hasDate, hasRange } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
 import { opensWithVerb } from '../words/verbs';
+import { isTitle } from '../words/names';
 import { readJobSentence } from './head-text';
+import { FIELD_LABEL } from './labels';
+import type { Reader } from './reader';
 
 const LONGEST_HEAD = 130;
 
@@ -15,15 +18,23 @@ function mayHead(row: Row, next: Row | undefined): boolean {
   return hasDate(text) || cells.length > 1 || (next !== undefined && (!next.mark || next.x > x + size / 2));
 }
 
-/** Some resumes put a bullet or a number before each job. The section's first row shows it, and those like it count as led by an icon. */
-export function unmarkHeads(rows: Row[]): Row[] {
+/** Whatever the rest of the section does, these are parts of heads: "Employer: …", a title beside its dates, a degree. */
+function namesEntry({ text, cells }: Row, reader: Reader): boolean {
+  if (text.length > LONGEST_HEAD) return false;
+  if (reader.kind === 'education') return reader.title(text) > 0 && reader.organization(text) > 0;
+  const [name, beside] = cells;
+  return reader.isWork && name !== undefined && beside !== undefined && hasRange(beside.text) && isTitle(name.text) && capitalizedShare(name.text) > 0.7;
+}
+
+/** Some resumes put a bullet or a number before each job, as the section's first row shows. Such a mark counts as an icon. */
+export function unmarkHeads(rows: Row[], reader: Reader): Row[] {
   const [first, second] = rows;
-  if (first?.mark !== 'bullet' || !mayHead(first, second)) return rows;
+  const model = first?.mark === 'bullet' && mayHead(first, second) ? first : undefined;
+  const isForm = first !== undefined && FIELD_LABEL.test(first.text);
   return rows.map((row, i) => {
-    const isLikeFirst =
-      row.mark === 'bullet' && Math.abs(row.x - first.x) < first.size / 2 && lookAlike(row, first);
-    return isLikeFirst && mayHead(row, rows[i + 1])
-      ? rowOf([revised(firstCellOf(row), { mark: 'icon' }), ...row.cells.slice(1)], row)
-      : row;
+    if (row.mark !== 'bullet') return row;
+    const isLikeModel = model && Math.abs(row.x - model.x) < model.size / 2 && lookAlike(row, model);
+    const isHead = (isLikeModel && mayHead(row, rows[i + 1])) || (isForm && FIELD_LABEL.test(row.text)) || namesEntry(row, reader);
+    return isHead ? rowOf([revised(firstCellOf(row), { mark: 'icon' }), ...row.cells.slice(1)], row) : row;
   });
 }

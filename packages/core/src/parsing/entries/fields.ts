@@ -2,8 +2,9 @@ import { sum } from '../../lists';
 import { namesCareerBreak } from '../../resume';
 import { when } from '../when';
 import { lookAlike } from '../layout/cells';
-import { capitalizedShare } from '../words/letters';
+import { capitalizedShare, opensInLowerCase } from '../words/letters';
 import { hasPlaceholder } from '../words/names';
+import { isContract } from './head-text';
 import { pieceWith, type Head, type Piece } from './pieces';
 import { isUnlistedTown, settlePlaces } from './places';
 import type { Reader } from './reader';
@@ -115,7 +116,7 @@ function withoutTown(fields: Fields): Fields {
   if (!organization?.text.includes(', ')) return fields;
   const [, name, town] = /^(.+), ([^,]+)$/.exec(organization.text) ?? [];
   // "University of Nevada, Reno" is one name.
-  if (!name || !town || !isUnlistedTown(town) || /^University of/i.test(name)) return fields;
+  if (!name || !town || !isUnlistedTown(town) || /^University of|Institute of Technology$/i.test(name)) return fields;
   if (places.some(({ cell, text }) => cell !== organization.cell || text.includes(','))) return fields;
   return {
     ...fields,
@@ -131,7 +132,7 @@ function withoutRemark(fields: Fields): Fields {
   const [, name, remark] = /^(.+) \(([^()]+)\)$/.exec(organization.text) ?? [];
   if (!name || !remark) return fields;
   const isInitials = remark === name.replace(/\P{Lu}/gu, '');
-  if (!isInitials && capitalizedShare(remark) > 0.5) return fields;
+  if (!isInitials && capitalizedShare(remark) > 0.5 && !opensInLowerCase(remark) && !remark.includes(':') && !isContract(remark)) return fields;
   return {
     ...fields,
     organization: pieceWith(organization, name),
@@ -166,7 +167,9 @@ function underEmployerOf(above: Fields, { names, places, asides, dates }: Head):
   const employerPlaces =
     above.employerPlaces ?? above.places.filter(({ line }) => line === organization?.line);
   const ownPlaces = places.length > 0 ? places : employerPlaces;
-  return { title: names[0], organization, sure: true, places: ownPlaces, asides, dates, employerPlaces };
+  // The dates may stand with the employer, over its only title.
+  const ownDates = dates ?? (above.title ? undefined : above.dates);
+  return { title: names[0], organization, sure: true, places: ownPlaces, asides, dates: ownDates, employerPlaces };
 }
 
 /** Tells each entry's title from its organization, by their words and by what the section's other entries do. */

@@ -6,7 +6,7 @@ import { hasPlaceholder, LIKELY_ORGANIZATION } from '../words/names';
 import { splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
 import { HEAD_SCORE, type JudgedLine } from './head-lines';
-import { isPostDetail } from './labels';
+import { isPostDetail, LIST_LABEL } from './labels';
 import type { Reader } from './reader';
 import { holdsTitle, isDated, isTrailer, MOST_HEAD_LINES, spaceAbove, splitHead } from './split-head';
 
@@ -38,7 +38,7 @@ function isNeighbor(lines: JudgedLine[], i: number, { head }: EntryLines): boole
 
 /** Whether `line` holds the last words of a head that broke off at a hyphen or a comma. */
 const endsHead = ({ mark, text }: JudgedLine, { head, body }: EntryLines): boolean =>
-  body.length === 0 && !mark && text.length < 50 && /(?:\p{L}-|,)$/u.test(head.at(-1)?.cells[0]?.text ?? '');
+  body.length === 0 && !mark && text.length < 50 && !LIST_LABEL.test(text) && /(?:\p{L}-|,)$/u.test(head.at(-1)?.cells[0]?.text ?? '');
 
 /** Alternating stretches of head lines and descriptions. The first head is empty if descriptions come first. */
 function stretchesOf(lines: JudgedLine[]): EntryLines[] {
@@ -94,14 +94,15 @@ const isOnlyDates = (head: JudgedLine[]): boolean =>
   head.every((line) => (line.period && shareOf(line.period, line.text) > 0.8) || isTrailer(line));
 
 /** Lines above a head's date that belong to the entry before: those cut off by a wider gap than any below them. */
-function strayCount(head: JudgedLine[], model: JudgedLine[], reader: Reader): number {
+function strayCount({ head, body }: EntryLines, model: JudgedLine[], reader: Reader): number {
   const upToDate = head.slice(0, head.findIndex(isDated) + 1);
   if (upToDate.length < 2) return 0;
   // A title among them is an entry of its own, which `splitHead` will part.
   if (upToDate.slice(0, -1).some((line) => holdsTitle(line, reader))) return 0;
   // So do those above a line that is set as the section's first head opens.
   const opening = upToDate.slice(0, -1).findIndex((line) => lookAlike(line, model[0] ?? line));
-  if (opening > 0 && !isDated(model[0] as JudgedLine)) return opening;
+  const isOwnLook = body.every((line) => !lookAlike(line, model[0] ?? line));
+  if (opening >= 0 && isOwnLook && !isDated(model[0] as JudgedLine)) return opening;
   const gapAbove = (line: JudgedLine) =>
     Math.min(spaceAbove(line), 3 * line.size) + when(line === head[0], 0.4 * line.size);
   const start = maxBy(upToDate, gapAbove);
@@ -128,7 +129,7 @@ export function groupEntries(
     const last = entries.at(-1);
     if (last && !last.head.some(isDated) && isOnlyDates(head)) last.head.push(...head);
     else if (isDatedEntry(head) || isUndatedEntry(head, stretches[i + 1], model, reader)) {
-      const strays = last ? strayCount(head, model, reader) : 0;
+      const strays = last ? strayCount({ head, body }, model, reader) : 0;
       describe(head.slice(0, strays));
       for (const own of splitHead(head.slice(strays), model, reader)) entries.push({ head: own, body: [] });
     } else describe(head);

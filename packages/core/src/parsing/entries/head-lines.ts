@@ -155,7 +155,7 @@ function settingScorer(lines: JudgedLine[]): (line: JudgedLine) => number {
     const mayLead = isOutdented || (markedHead && period && x < markedHead.x + 2);
     const isInList = !mark && Math.abs(x - bodyX) < 2;
     return (
-      when(mark === 'bullet', mayLead ? -2 : -5) +
+      when(mark === 'bullet' && !(period && readJobSentence(line.text)), mayLead ? -2 : -5) +
       when(bodyStyles.size > 0 && !bodyStyles.has(styleOf(line)), 1) +
       when(listsAreIndented, isInList ? -2 : when(isOutdented, 0.5)) +
       when(cells.length > 1 && rows.length === 1, 1)

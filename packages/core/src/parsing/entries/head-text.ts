@@ -1,5 +1,5 @@
 // What an entry's head holds besides its names.
-import { rangeOf, type Period } from '../../resume';
+import { anyOf, inAnyLanguage, rangeOf, type Period } from '../../resume';
 import { periodsOf } from '../words/dates';
 import { isPostDetail } from './labels';
 
@@ -12,13 +12,18 @@ const JOB_SENTENCE = new RegExp(
   'i',
 );
 
+const LENGTH = String.raw`\d{1,2}(?:\.\d)?\+? ${anyOf(inAnyLanguage(({ dates }) => dates.lengths))}\.?`;
 /** "(2 years 3 months)", at the end of a field. */
-const DURATION =
-  /\(?(?:less than a year|\d{1,2}\+? (?:years?|yrs?)\.?(?:,? (?:and )?\d{1,2} (?:months?|mos?)\.?)?|\d{1,2} (?:months?|mos?)\.?)\)?(?= ?(?:$|[|·•]))/gi;
+const DURATION = new RegExp(
+  String.raw`\(? ?(?:less than a year|(?:c\. ?|~)?${LENGTH}(?:,? (?:and |y |e |et )?${LENGTH})?) ?\)?(?=\.? ?(?:$|[|·•]))`,
+  'gi',
+);
 /** The terms of a post, or how near a degree is. */
-const CONTRACT =
-  /^\(?(?:\d\d? (?:hours|hrs)(?: per |\/)w\w+|(?:full|part)[- ]?time|contract|temporary|permanent|seasonal|per diem|fixed[- ]term|casual|this is a federal job|cdi|cdd|vollzeit|teilzeit|(?:expected|anticipated|graduat\w+)(?: graduation| date)*)\)?$/i;
-const GRADE = /^(?:cumulative |overall )?(?:c?gpa|grade)\b|^[\d./]+(?: gpa|%)?$/i;
+const CONTRACT = new RegExp(
+  String.raw`^\(?(?:\d\d? (?:hours|hrs)(?: per |/)w\w+|${anyOf(inAnyLanguage(({ entries }) => entries.terms))})\)?$`,
+  'i',
+);
+const GRADE = /^(?:cumulative |overall )?(?:c?gpa|grade|percentage|cpi)\b|^[\d./]+(?: gpa|%)?$/i;
 /** What is left at a piece's ends once its dates are cut out. */
 const LOOSE_MARKS = ' ,;:/–—-';
 const LEFT_OVERS = /^[)\].]+(?: +|$)|^[Ff]rom$| from$| ?\[$|\.$(?<=(?:\p{Ll}{4}|, \p{Lu}{2}|\.)\.)/gu;
@@ -36,12 +41,12 @@ export function readJobSentence(text: string): { title: string; organization: st
 /** Dates as a head gives them, where "Present" may stand alone. */
 export function headPeriodsOf(text: string): readonly Period[] {
   const periods = periodsOf(text);
-  const alone = periods.length === 0 && /(?<=^|\| )(?:Present|Current)$/.exec(text);
-  return alone ? [rangeOf(alone.index, text.length, null, 'present')] : periods;
+  const alone = periods.length === 0 && /(?<=^|\| )(?:Present|Current)$|^(?:Present|Current|En cours)(?= ?:)/.exec(text);
+  return alone ? [rangeOf(alone.index, alone.index + alone[0].length, null, 'present')] : periods;
 }
 
 export const withoutDuration = (text: string): string =>
-  / [ym][ero]/i.test(text) ? text.replace(DURATION, '') : text;
+  /\d\+? [ymajw]|than a/i.test(text) ? text.replace(DURATION, '') : text;
 
 export const isContract = (text: string): boolean => CONTRACT.test(text);
 export const isGrade = (text: string): boolean => GRADE.test(text);

@@ -15,13 +15,13 @@ export const FIELD_LABEL = new RegExp(
 
 /** "Key achievements:" introduces the bullets below it and says nothing itself. */
 export const LIST_LABEL = new RegExp(
-  `^(?:(?:key|main|major|selected|notable|job|core|my|principales?|roles? ?(?:and|&|/)) ?)?${labelsOf('list')}` +
+  `^(?:(?:key|main|major|selected|notable|job|core|my|principales?|roles? ?(?:and|&|/)|[a-z]+(?= [a-z]+:$)) ?)?${labelsOf('list')}` +
     `(?:(?:, | ?(?:and|&|/) ?)[a-z]+(?: skills)?){0,2}(?: included?| principales)? ?[:-]{0,2}$`,
   'i',
 );
 
 const POST_DETAIL =
-  /^(?:salary|(?:average )?hours(?: per |\/)week|series|pay plan|supervisor|okay to contact[\w ]*|may contact) ?:/i;
+  /^(?:salary|(?:average )?hours(?: per |\/)week|series|pay plan|supervisor|okay to contact[\w ]*|(?:may )?contact|reference|reason for leaving) ?:/i;
 
 /** What a government form asks about a post. It is kept, but is no account of the work. */
 export const isPostDetail = (text: string): boolean => text.length < 90 && POST_DETAIL.test(text);
@@ -30,7 +30,7 @@ export const withoutColon = (label: string): string => label.replace(/ ?:$/, '')
 
 /** Whether `text` is a field's label and nothing more. */
 export function isFieldLabel(text: string): boolean {
-  const label = `${withoutColon(text)}: `;
+  const label = `${withoutColon(text).split(/ ?\/ ?/, 1)[0]}: `;
   return FIELD_LABEL.exec(label)?.[0] === label;
 }
 

@@ -5,7 +5,7 @@ import type { Cell } from '../layout/cells';
 import { SEPARATOR_GLYPHS } from '../layout/marks';
 import type { Paragraph } from '../sections/paragraphs';
 import { hasWords } from '../words/letters';
-import { hasPlaceholder, TEMPLATE_NAME } from '../words/names';
+import { hasPlaceholder, isLikelyTitle, TEMPLATE_NAME } from '../words/names';
 import { isPlace, isStreetAddress, splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
 import {
@@ -51,6 +51,9 @@ type Field = Pick<Piece, 'text' | 'role'>;
 const SEPARATOR = new RegExp(`[${SEPARATOR_GLYPHS}]| // `);
 const BEFORE_PLACE = new RegExp(`${DASH.source}|(?<=\\p{Ll}{4}\\.) | / `, 'u');
 
+/** "Acme, Reno, NV, Cook". */
+const PLACE_WITHIN = /^(?:(.+), )??([^,]+, [A-Z]{2})(?:,| ?[-–—]) ?(.+)$/;
+
 /** Part of a piece, or the same piece in other words. */
 export const pieceWith = ({ cell, line, position, role }: Piece, text: string): Piece => ({
   text,
@@ -72,6 +75,12 @@ function addPiece(head: Head, piece: Piece): void {
   const [, post, terms] = (text.endsWith(')') && /^(.+?) ?\(([^()]{20,})\)$/.exec(text)) || [];
   if (post && terms && isContract(terms))
     return [post, terms].forEach((part) => addPiece(head, pieceWith(piece, part)));
+
+  const [, ahead = '', middle, behind] = (text.includes(', ') && PLACE_WITHIN.exec(text)) || [];
+  if (middle && behind && isPlace(middle) && isLikelyTitle(behind)) {
+    [ahead, middle, behind].forEach((part, i) => addPiece(head, { ...pieceWith(piece, part), position: piece.position + i / 3 }));
+    return;
+  }
 
   const tail = /[-–—./]/.test(text) ? (text.split(BEFORE_PLACE).at(-1) ?? '') : text;
   const opening = text.slice(0, text.length - tail.length);

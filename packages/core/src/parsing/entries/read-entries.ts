@@ -7,13 +7,14 @@ import {
   type ResumeDate,
   type Section,
 } from '../../resume';
-import type { Cell } from '../layout/cells';
+import { lookAlike, type Cell } from '../layout/cells';
 import { readFlows } from '../layout/flows';
 import { Recorder } from '../recorder';
 import { linesFrom } from '../sections/lines';
 import { paragraphOf, type Paragraph } from '../sections/paragraphs';
 import { pagesFromText } from '../text-pages';
 import { capitalizedShare } from '../words/letters';
+import { isTitle } from '../words/names';
 import { isLink } from '../words/reach';
 import { assignFields, type Fields } from './fields';
 import { groupEntries, type EntryLines } from './group-entries';
@@ -22,6 +23,7 @@ import { isPostDetail, LIST_LABEL } from './labels';
 import { readHead, type Piece } from './pieces';
 import { readerFor, type Reader } from './reader';
 import { splitRunIns } from './run-ins';
+import { holdsTitle } from './split-head';
 
 const UPCOMING = /\b(?:incoming|upcoming|starting|starts)\b/i;
 
@@ -93,16 +95,26 @@ function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, rec
   return entry;
 }
 
+/** Under an employer and its dates, the title may be set as the first of the bullets. */
+function withTitleFromBody(group: EntryLines, reader: Reader): EntryLines {
+  const { head, body } = group;
+  const [first, second] = body;
+  if (!reader.isWork || !first || !second || first.text.length > 50 || lookAlike(first, second)) return group;
+  const isMisplaced = isTitle(first.text) && capitalizedShare(first.text) > 0.7 && !head.some((line) => holdsTitle(line, reader));
+  return isMisplaced ? { head: [...head, first], body: body.slice(1) } : group;
+}
+
 export function readEntries(
   paragraphs: Paragraph[],
   reader: Reader,
   recorder: Recorder,
 ): Pick<Section, 'lines' | 'entries'> {
-  const { loose, entries: groups } = groupEntries(
+  const { loose, entries: grouped } = groupEntries(
     judgeLines(flatMap(paragraphs, splitRunIns), reader),
     reader,
   );
   const lines = linesFrom(loose, paragraphs[0]?.x ?? 0, recorder);
+  const groups = grouped.map((group) => withTitleFromBody(group, reader));
   const heads = groups.map(({ head }) => readHead(head, reader.conventions));
   const entries: Entry[] = [];
   let carried: EntryLines['body'] = [];

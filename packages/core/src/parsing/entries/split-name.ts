@@ -30,7 +30,7 @@ const JOINTS = [
   { pattern: / \((?=[^()]+\)$)/g, trust: 0.2 },
   {
     pattern: new RegExp(
-      ` ${anyOf(['for', 'with', ...inAnyLanguage(({ entries }) => entries.at)])} (?=\\p{Lu})`,
+      ` ${anyOf(['for', 'with', 'from', ...inAnyLanguage(({ entries }) => entries.at)])} (?=\\p{Lu})`,
       'gu',
     ),
     trust: 0,

@@ -14,11 +14,18 @@ export interface Chain {
 }
 
 /** The widest gaps within a chain, in ems. */
-const GAPS = { inOrder: 0.85, outOfOrder: 0.45, bullet: 3.5, icon: 1.6 };
+const GAPS = { inOrder: 0.85, outOfOrder: 0.45, justified: 1.5, bullet: 3.5, icon: 1.6 };
 const DEEPEST_OVERLAP = 0.7;
 /** In characters. A run no longer than this may be a mark, a drop cap or a raised ending. */
 export const FRAGMENT = 3;
 const MOST_RUNS_WITH_HOLES = 50;
+
+/** Justified text stretches its spaces until they look like gaps between fields. */
+function isWithinSentence(runs: Run[], last: Run, next: Run): boolean {
+  if (last.face !== next.face || last.text.endsWith(':') || /[\d@]|\.\p{L}/u.test(next.text)) return false;
+  const follows = (run: Run) => /^\(?\p{Ll}/u.test(run.text);
+  return (follows(next) && (runs.length > 1 || follows(last))) || (last.text.length > 60 && last.text.endsWith('.'));
+}
 
 function canFollow({ runs, last }: Chain, next: Run, widestGap: number): boolean {
   if (!onOneLine(last, next)) return false;
@@ -28,6 +35,7 @@ function canFollow({ runs, last }: Chain, next: Run, widestGap: number): boolean
   const gap = (next.x - last.x - last.width) / em;
   if (gap <= -DEEPEST_OVERLAP) return false;
   if (gap < (last.tracked && next.tracked ? 2 * widestGap : widestGap)) return true;
+  if (widestGap === GAPS.inOrder && gap < GAPS.justified && isWithinSentence(runs, last, next)) return true;
   const mark = runs.length === 1 && last.text.length <= FRAGMENT && loneMarkOf(last.text);
   return mark ? gap < GAPS[mark] : false;
 }

@@ -11,10 +11,16 @@ const FF = {
 /** Work_ow, _eet, con_ict; but certi_ed. */
 const FL = { notBefore: /(?:i|[^n]ti)$/, after: /^(?:[aouy]|e[extcd]|i(?:ct|ght|p))/ };
 
+/** So_ware, Microso_; and opera_on, ac_ve, marke_ng. */
+const FT = /(?:^|\P{L})(?:so|microso|dra|shi|swi|aircra)$/iu;
+const TI = { before: /\p{L}{2}$/u, after: /^(?:on|v[ei]|ng|cs|al)/ };
+
 function guessLigature(before: string, after: string): string {
+  if (FT.test(before)) return 'ft';
   if (FFI.before.test(before) && FFI.after.test(after))
     return /^c/.test(after) || /a$/i.test(before) ? 'ffi' : 'fi';
   if (/sta$/i.test(before) && /^ng/.test(after)) return 'ffi';
+  if (TI.before.test(before) && TI.after.test(after)) return 'ti';
   if (FF.before.test(before) && FF.after.test(after)) return 'ff';
   return FL.after.test(after) && !FL.notBefore.test(before) ? 'fl' : 'fi';
 }

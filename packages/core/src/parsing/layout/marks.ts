@@ -7,7 +7,7 @@ export type Mark = 'bullet' | 'icon';
 const BULLET_GLYPHS =
   '•●○◦▪▫■□‣⁃∙·⋅◆◇♦❖►▸▶▹▷➢➣➤➔→⇒✓✔☑✦✧★☆⚫⬤⦁∗»›\uf0b7\uf0a7\uf0d8\uf076\uf0fc\uf0a8\uf06e\uf06c\uf0e8';
 /** What stands between the fields of a line. */
-export const SEPARATOR_GLYPHS = '|‖•·∙◦▪●♦◆⋄◇';
+export const SEPARATOR_GLYPHS = '|‖丨│•·∙◦▪●♦◆⋄◇';
 const ICON_GLYPHS = '\\p{Co}\\p{Extended_Pictographic}\\x01-\\x1f\\x7f-\\x9f\\ufffd';
 
 const BULLET = new RegExp(

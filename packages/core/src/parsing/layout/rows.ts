@@ -41,6 +41,17 @@ export function rowOf(cells: Cell[], { pitch, edge }: Pick<Row, 'pitch' | 'edge'
   };
 }
 
+/** Forms line their colons up, away from the labels: "Name     : Ann Lee". */
+function joinAtColons(line: Cell[]): Cell[] {
+  if (!line.some(({ text }, i) => i > 0 && text.startsWith(':'))) return line;
+  const cells: Cell[] = [];
+  for (const cell of line) {
+    const label = cell.text.startsWith(':') && cells.pop();
+    cells.push(label ? revised(label, { text: label.text + cell.text.replace(/^:-? */, ': '), right: cell.right }) : cell);
+  }
+  return cells;
+}
+
 export function rowsOf(cells: Cell[], leastEdge = 0): Row[] {
   const edge = cells.reduce((most, { right }) => Math.max(most, right), leastEdge);
   let above: number | undefined;
@@ -48,7 +59,7 @@ export function rowsOf(cells: Cell[], leastEdge = 0): Row[] {
     const baseline = line.reduce((lowest, cell) => Math.max(lowest, baselineOf(cell)), -Infinity);
     const pitch = above === undefined ? undefined : baseline - above;
     above = baseline;
-    return rowOf(line, { pitch, edge });
+    return rowOf(joinAtColons(line), { pitch, edge });
   });
 }
 

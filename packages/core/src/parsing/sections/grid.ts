@@ -20,13 +20,17 @@ function readDown(grid: Row[]): Row[] {
   return isRagged ? rows : rows.sort((a, b) => columnOf(a) - columnOf(b));
 }
 
-function opensWithLabel({ cells }: Row): boolean {
+/** A list of two is one, if longer lists start where it does. */
+const isLabelBeside = (list: Cell, rows: Row[]): boolean =>
+  list.text.includes(',') && rows.some(({ cells: [, other] }) => other && Math.abs(other.x - list.x) < 2 && /,.*,/.test(other.text));
+
+function opensWithLabel({ cells }: Row, rows: Row[]): boolean {
   const label = cells[0];
   const list = cells[1];
   if (!label || !list || label.mark) return false;
   if (label.text.endsWith(':')) return true;
   return (
-    cells.length === 2 && !/[,:]/.test(label.text) && (!lookAlike(label, list) || /,.*,/.test(list.text))
+    cells.length === 2 && !/[,:]/.test(label.text) && (!lookAlike(label, list) || /,.*,/.test(list.text) || isLabelBeside(list, rows))
   );
 }
 
@@ -50,8 +54,9 @@ export function unstack(rows: Row[]): Row[] {
   };
   const goesOnWithGrid = (row: Row) =>
     grid[0] && lookAlike(row, grid[0]) && !GROUP_LABEL.test(firstCellOf(row).text);
-  for (const row of rows) {
-    const isLabeled = opensWithLabel(row);
+  for (const [i, row] of rows.entries()) {
+    const near = rows.slice(Math.max(0, i - 3), i + 4);
+    const isLabeled = opensWithLabel(row, near);
     if (!isLabeled && (row.cells.length > 1 || goesOnWithGrid(row))) grid.push(row);
     else {
       closeGrid();

@@ -1,4 +1,5 @@
-import { flatMap } from '../../lists';
+import { countOf, flatMap } from '../../lists';
+import type { Cell } from '../layout/cells';
 import type { Row } from '../layout/rows';
 import { hasRange } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
@@ -10,7 +11,7 @@ import { isDateLine } from './wrapping';
 /** How many rows from its dates a job's title or employer may stand. */
 const HEAD_REACH = 2;
 
-const isShortHead = (row?: Row): row is Row =>
+const isShortHead = (row?: Cell): row is Cell =>
   row !== undefined &&
   !row.mark &&
   row.text.length < 90 &&
@@ -33,10 +34,10 @@ function firstJob(rows: Row[]): number {
     (row, i) =>
       isDateLine(row) &&
       row.cells.some(({ text }) => hasRange(text)) &&
-      rows.slice(Math.max(0, i - HEAD_REACH), i + HEAD_REACH + 1).some(hasTitle),
+      rows.slice(Math.max(0, i - HEAD_REACH - 2), i + HEAD_REACH + 1).some(hasTitle),
   );
   let start = dated;
-  while (start > 0 && dated - start < HEAD_REACH && isShortHead(rows[start - 1]) && isCloseUnder(rows[start]))
+  while (start > 0 && dated - start < HEAD_REACH + 2 && isShortHead(rows[start - 1]?.cells[0]) && isCloseUnder(rows[start]))
     start--;
   return start;
 }
@@ -49,8 +50,26 @@ function firstStudy(rows: Row[], start: number): number {
   return isShortHead(above) && schoolEvidence(above.text) > 0 ? degree - 1 : degree;
 }
 
+/** Headings that leave open whether jobs, degrees or skills follow. */
+const MAY_HEAD = {
+  jobs: /^(?:research|teaching)\b(?! interests?| areas?| skills)/i,
+  degrees: /qualifications?\b/i,
+  skills: /(?:skills|kenntnisse|comp[eé]tenc[ie]\w+)$/i,
+};
+
+function kindByContent({ heading, kind, rows }: SectionRows, hasStudies: boolean): SectionRows['kind'] {
+  if (!heading) return kind;
+  if (kind === 'experience') return MAY_HEAD.skills.test(heading) && !rows.some(({ text }) => hasRange(text)) ? 'skills' : kind;
+  const mayBeStudies = !hasStudies && (kind === undefined || (kind !== 'summary' && MAY_HEAD.degrees.test(heading)));
+  if (mayBeStudies && rows.slice(0, 3).some(({ text }) => degreeEvidence(text) > 0) && countOf(rows, ({ text }) => schoolEvidence(text)) > 0) return 'education';
+  const mayBeJobs = (kind === undefined || kind === 'other') && MAY_HEAD.jobs.test(heading);
+  return mayBeJobs && firstJob(rows) === 0 ? 'experience' : kind;
+}
+
 /** Where no heading announces the jobs, they are found by their dates and titles, and the degrees after them by theirs. */
-export function inferSections(sections: SectionRows[]): SectionRows[] {
+export function inferSections(headed: SectionRows[]): SectionRows[] {
+  const namesStudies = headed.some(({ kind }) => kind === 'education');
+  const sections = headed.map((section) => ({ ...section, kind: kindByContent(section, namesStudies) }));
   if (sections.some(({ kind, rows }) => kind === 'experience' && rows.length > 0)) return sections;
   const hasStudies = sections.some(({ kind }) => kind === 'education');
   return flatMap(sections, (section): SectionRows[] => {

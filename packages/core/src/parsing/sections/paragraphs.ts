@@ -87,7 +87,7 @@ function continuesWithCapital(seam: Seam, wrapping: Wrapping, { isList }: Option
   if (open && last.cells.length === 1) return true;
   if (!full || last.text.endsWith(':') || /^[\p{L} &]{3,30}: /u.test(row.text)) return false;
   if (paragraph.mark === 'bullet') return !ended && capitalizedShare(row.text) < 1;
-  if (!lookAlike(row, last) && capitalizedShare(row.text) > 0.7) return false;
+  if (!lookAlike(row, last) && !(isList && last.lead && !row.lead) && capitalizedShare(row.text) > 0.7) return false;
   if (wrapping.spacesItems()) return true;
   if (!ended) return !opensWithVerb(row.text) && !(isList && startsNextItem(seam));
   // A full line that ends a sentence may end an item or not. Lists are indented; paragraphs are not.

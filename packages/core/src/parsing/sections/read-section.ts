@@ -2,6 +2,7 @@ import { countOf } from '../../lists';
 import { emptySection, SECTIONS, type Section } from '../../resume';
 import type { Conventions } from '../conventions';
 import { joinLabel } from '../entries/labels';
+import { readBulletColumns } from '../entries/bullet-columns';
 import { unmarkHeads } from '../entries/bulleted-heads';
 import { liftMargins } from '../entries/margins';
 import { readEntries } from '../entries/read-entries';
@@ -10,10 +11,11 @@ import { joinWrappedDates } from '../entries/wrapped-dates';
 import { leftEdgeOf } from '../layout/geometry';
 import type { Row } from '../layout/rows';
 import type { Recorder } from '../recorder';
-import { periodsOf, shareOf } from '../words/dates';
+import { isMostlyDate, periodsOf, shareOf } from '../words/dates';
+import { capitalizedShare } from '../words/letters';
 import { unstack } from './grid';
 import { linesFrom } from './lines';
-import { paragraphsOf } from './paragraphs';
+import { paragraphsOf, type Paragraph } from './paragraphs';
 import { readSkills } from './skills';
 import type { SectionRows } from './split-sections';
 
@@ -25,24 +27,25 @@ const hasDateApart = ({ cells, mark }: Row): boolean =>
   mark !== 'bullet' &&
   cells.some(({ text }) => (text.includes('|') ? text.split(' | ').some(isOnlyDate) : isOnlyDate(text)));
 
+/** Certificates may run on as one paragraph. */
+function partedAtSemicolons(paragraph: Paragraph): Paragraph[] {
+  const items = paragraph.text.split(/; | [•|] /);
+  const areNames = items.length > 2 && !paragraph.mark && items.every((item) => capitalizedShare(item) > 0.6 && !isMostlyDate(item));
+  return areNames ? items.map((text) => ({ ...paragraph, text, mark: 'bullet' })) : [paragraph];
+}
+
 function contentOf(part: SectionRows, conventions: Conventions, recorder: Recorder): Partial<Section> {
   const { heading, kind = 'other', rows } = part;
   if (kind === 'skills') return readSkills(rows, conventions, recorder);
   if (SECTIONS[kind].holds === 'entries' || (kind !== 'summary' && heading && rows.some(hasDateApart))) {
-    const paragraphs = paragraphsOf(
-      liftMargins(joinWrappedDates(unmarkHeads(rows).map(joinLabel))),
-      conventions,
-    );
-    return readEntries(paragraphs, readerFor(kind, conventions), recorder);
+    const reader = readerFor(kind, conventions);
+    const heads = unmarkHeads(readBulletColumns(rows), reader).map(joinLabel);
+    return readEntries(paragraphsOf(liftMargins(joinWrappedDates(heads)), conventions), reader, recorder);
   }
   const isGrid = kind !== 'summary' && countOf(rows, ({ cells }) => cells.length > 1) > rows.length / 3;
-  return {
-    lines: linesFrom(
-      paragraphsOf(isGrid ? unstack(rows) : rows, conventions, { isList: kind !== 'summary' }),
-      leftEdgeOf(rows),
-      recorder,
-    ),
-  };
+  const paragraphs = paragraphsOf(isGrid ? unstack(rows) : rows, conventions, { isList: kind !== 'summary' });
+  const items = kind === 'certificates' ? paragraphs.flatMap(partedAtSemicolons) : paragraphs;
+  return { lines: linesFrom(items, leftEdgeOf(rows), recorder) };
 }
 
 export function readSection(part: SectionRows, conventions: Conventions, recorder: Recorder): Section {

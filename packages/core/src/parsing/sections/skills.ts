@@ -11,18 +11,21 @@ const MOST_WORDS_IN_A_SKILL = 7;
 /** A list with semicolons may have commas within its items. */
 const STRONG_SEPARATOR = new RegExp(`[;${SEPARATOR_GLYPHS}]`, 'g');
 const ANY_SEPARATOR = new RegExp(`[${SEPARATOR_GLYPHS}]|,(?!\\d{3})| [/*] `, 'g');
+/** These part a list only where it has several of them, and nothing stronger. */
+const WEAK_SEPARATORS = [/ [-–] /g, /(?<=\p{Ll}{3})\. /gu];
 /** The "and" of a list's last item and its period, unless that ends "etc." or an initial. */
-const LIST_GRAMMAR = /^(?:and|&) |(?<!\betc|\b\p{L})\.$/gu;
+const LIST_GRAMMAR = /^(?:and|&) |(?<!\betc|\b\p{L})\.$|;$/gu;
 
 function tidyItem(written: string): string {
   const item = written.trim();
-  return item.endsWith('.') || /^(?:and|&) /.test(item) ? item.replace(LIST_GRAMMAR, '') : item;
+  return /[.;]$/.test(item) || /^(?:and|&) /.test(item) ? item.replace(LIST_GRAMMAR, '') : item;
 }
 
 /** Splits at the strongest separator that the list uses, outside brackets. */
 function itemsOf(list: string): string[] {
   const outside = list.includes('(') ? list.replace(/\([^()]*\)/g, ({ length }) => '_'.repeat(length)) : list;
-  const separator = outside.includes(';') ? STRONG_SEPARATOR : ANY_SEPARATOR;
+  const weak = /[,;|•·]/.test(outside) ? undefined : WEAK_SEPARATORS.find((mark) => outside.split(mark).length > 2);
+  const separator = weak ?? (/;./.test(outside) ? STRONG_SEPARATOR : ANY_SEPARATOR);
   const items: string[] = [];
   let start = 0;
   for (let mark = separator.exec(outside); mark; mark = separator.exec(outside)) {
@@ -49,6 +52,31 @@ function isSentence(list: string, items: string[]): boolean {
   return wordsPerItem > MOST_WORDS_IN_A_SKILL || (list.endsWith('.') && wordsPerItem > 4 && words > 8);
 }
 
+/** "Tools - Git, Make". */
+const DASHED_LABEL = /^([^:,;.]{2,45}?) [-–—] (?=[^,]+,)/;
+/** It is said of the whole list, and so must not travel with the first skill. */
+const LEAD_IN =
+  /^((?:\p{L}+ ){0,2}(?:proficient|proficiency|experienced?|familiar|familiarity|skilled|knowledge|fluent|advanced) (?:in|with|of)) (?=\p{Lu}[^,]*,)/iu;
+/** The "Basic:" of "Languages: Fluent: Go, Rust; Basic: C". */
+const INNER_LABEL = /(?:^|[,;] )(\p{Lu}[\p{L} ]{2,20}): /u;
+
+interface List {
+  label?: string;
+  text: string;
+}
+
+/** The lists in one paragraph, each with its label. */
+function listsIn(paragraph: string): List[] {
+  const labeled = GROUP_LABEL.exec(paragraph) ?? DASHED_LABEL.exec(paragraph) ?? LEAD_IN.exec(paragraph);
+  const label = labeled?.[1];
+  const [text = '', ...inner] = paragraph.slice(labeled?.[0].length).split(INNER_LABEL);
+  const isGraded = !text && inner.length > 0;
+  const lists: List[] = isGraded ? [] : [{ label, text }];
+  for (let i = 0; i < inner.length; i += 2)
+    lists.push({ label: isGraded && label ? `${label} (${inner[i]})` : inner[i], text: inner[i + 1] ?? '' });
+  return lists;
+}
+
 export function readSkills(
   rows: Row[],
   conventions: Conventions,
@@ -66,18 +94,18 @@ export function readSkills(
 
   paragraphsOf(unstack(rows), conventions, { isList: true }).forEach((paragraph, i, paragraphs) => {
     const { text, mark } = paragraph;
-    const labeled = text.includes(':') ? GROUP_LABEL.exec(text) : null;
-    const label = labeled?.[1];
-    const list = labeled ? text.slice(labeled[0].length) : text;
-    const items = itemsOf(list);
-    if (label ? items.length === 0 : isSubheading(paragraph, paragraphs[i + 1]))
+    const lists = listsIn(text).map((list) => ({ ...list, items: itemsOf(list.text) }));
+    const { label, items } = lists[0] as (typeof lists)[number];
+    if (lists.length === 1 && (label ? items.length === 0 : isSubheading(paragraph, paragraphs[i + 1])))
       open = startGroup(label ?? text);
-    else if (isSentence(list, items)) lines.push(recorder.line(text, paragraph.rows, { prose: !mark }));
-    else {
-      const group = label ? startGroup(label) : (open ?? startGroup(''));
-      for (const item of items) group.skills.push(recorder.line(item, paragraph.rows));
-      open = label ? undefined : group;
-    }
+    else if (lists.some((list) => isSentence(list.text, list.items)))
+      lines.push(recorder.line(text, paragraph.rows, { prose: !mark }));
+    else
+      for (const list of lists) {
+        const group = list.label ? startGroup(list.label) : (open ?? startGroup(''));
+        for (const item of list.items) group.skills.push(recorder.line(item, paragraph.rows));
+        open = list.label ? undefined : group;
+      }
   });
   // A label with nothing under it is a skill itself.
   const skillGroups = groups.map((group) =>

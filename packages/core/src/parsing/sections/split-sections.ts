@@ -77,10 +77,11 @@ function runInLabelOf(row: Row): string | undefined {
 function splitRunInHeadings(rows: Row[]): Row[] {
   const opened = lazy(() => new Set(rows.map(({ text }) => (text.length < 40 ? headingKindOf(text) : null))));
   const split: Row[] = [];
-  for (const row of rows) {
+  for (const [index, row] of rows.entries()) {
     const label = runInLabelOf(row);
     const kind = label && headingKindOf(label);
-    if (!kind || opened().has(kind)) {
+    const isLarger = row.size > (rows[index + 1]?.size ?? Infinity);
+    if (!kind || (opened().has(kind) && !isLarger)) {
       split.push(row);
       continue;
     }
@@ -88,7 +89,7 @@ function splitRunInHeadings(rows: Row[]): Row[] {
     const cell = firstCellOf(row);
     const rest = revised(cell, { text: cell.text.slice(label.length).replace(/^:? */, ''), lead: '' });
     split.push(
-      rowOf([revised(cell, { text: label })], row),
+      rowOf([revised(cell, { text: label.trim() })], row),
       rowOf([rest, ...row.cells.slice(1)], { edge: row.edge, pitch: row.size }),
     );
   }

@@ -16,13 +16,13 @@ const namesColumns = ({ cells }: Row): boolean =>
 const distanceAcross = (a: Cell, b: Cell): number =>
   Math.min(Math.abs(a.x - b.x), Math.abs(a.x + a.right - b.x - b.right) / 2);
 
-/** A record starts with a date, unless that only completes the date above it. */
+/** A record starts after a gap, or with a date unless that only completes the date above it. */
 function recordsOf(rows: Row[]): Cell[][] {
   const records: Cell[][] = [];
   let isOpen = false;
-  for (const { cells } of rows) {
+  for (const { cells, pitch = 0, size } of rows) {
     const date = cells.find(({ text }) => text.length < 35 && mayHoldDate(text));
-    if (records.length === 0 || (date && !isOpen)) records.push([]);
+    if (records.length === 0 || (date && !isOpen) || (cells.length > 2 && pitch > 1.7 * size)) records.push([]);
     records.at(-1)?.push(...cells);
     isOpen = /(?:[-–—]| to)$/.test(date?.text ?? '');
   }
@@ -38,7 +38,7 @@ function readRecord(cells: Cell[], header: Row): Row[] {
     const own = under(name);
     const value = own.map(({ text }) => text).join(' ');
     return own[0]
-      ? revised(own[0], { text: isFieldLabel(name.text) ? `${name.text}: ${value}` : value })
+      ? revised(own[0], { text: isFieldLabel(name.text) ? `${name.text.split('/', 1)[0]}: ${value}` : value })
       : [];
   };
   const fields = names.filter((name) => !isDescription(name)).flatMap(fieldUnder);

@@ -60,7 +60,7 @@ export const nameWordOf = memoizeWords((written): NameWord => {
   return {
     key,
     isRole: isRole(key),
-    soundsLikeRole: !isOrganization && /...(?:er|or|ist|ian|ant|man)$/.test(key),
+    soundsLikeRole: !isOrganization && /...(?:er|or|ist|ian|ant|man|ista|eur|euse|ero|ora)$/.test(key),
     isSeniority: SENIORITY.has(key),
     isOrganization,
     isLegalForm: LEGAL_FORMS.has(key),

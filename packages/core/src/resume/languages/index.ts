@@ -14,7 +14,7 @@ interface LanguageData {
     printed: { months: string; present: string; from: string; until: string };
     /** The spellings of each month. */
     months: string;
-  } & Record<'seasons' | 'present' | 'to' | 'since' | 'of' | 'remarks', string>;
+  } & Record<'seasons' | 'present' | 'to' | 'since' | 'of' | 'remarks' | 'lengths', string>;
   /** But for `printed`, in the singular and without accents. */
   headings: {
     /** What a resume is called. */
@@ -26,8 +26,8 @@ interface LanguageData {
     /** Headings whose kind is not that of their nouns. */
     phrases: Partial<Record<SectionKind, string>>;
   };
-  /** `at` joins a title to its employer. */
-  entries: Record<'breaks' | 'at' | 'roles' | 'organizations' | 'degrees', string>;
+  /** `terms` are those of a contract, and `at` joins a title to its employer. */
+  entries: Record<'breaks' | 'terms' | 'at' | 'roles' | 'organizations' | 'degrees', string>;
   /** What may stand before a colon. `when` covers places too, and `list` introduces a job's bullets. */
   labels: Record<'title' | 'organization' | 'when' | 'list' | 'contact' | 'name', string>;
 }
