@@ -1,3 +1,4 @@
+import { countOf } from '../lists';
 import type { Pages, TextRun } from '../pages';
 
 // In points.
@@ -51,10 +52,31 @@ function runsOfLine(line: string, row: number): TextRun[] {
   }));
 }
 
+/** A bullet from a font of symbols is copied as whichever letter it sat on. It opens line after line. */
+function withPlainBullets(lines: string[]): string[] {
+  const leads = lines.map((line) => /^([b-z\u00a1-\u024f\uf000-\uf0ff]) (?=\p{Lu}.{20})/u.exec(line)?.[1]);
+  const counts = new Map<string | undefined, number>();
+  for (const lead of leads) if (lead) counts.set(lead, (counts.get(lead) ?? 0) + 1);
+  return lines.map((line, i) => ((counts.get(leads[i]) ?? 0) > 2 ? `•${line.slice(1)}` : line));
+}
+
+function firstHalfIfDoubled(line: string): string {
+  const same = line.replace(/(?<=\d) to (?=\S)/, ' - ');
+  const half = same.slice(0, same.length / 2);
+  return half.length > 3 && same === half + half ? half : line;
+}
+
+/** A profile page holds each field twice, once for screen readers, and both are copied. */
+function withoutEchoes(lines: string[]): string[] {
+  const single = lines.map(firstHalfIfDoubled).filter((line, i) => !line.trim() || line !== lines[i - 1]);
+  const echoes = lines.length - single.length + countOf(lines, (line) => firstHalfIfDoubled(line) !== line);
+  return echoes > 2 && lines.some((line) => / · \d+ (?:yr|mo)/.test(line)) ? single : lines;
+}
+
 /** Sets text as a typewriter would, so that indents, blank lines and tabs become geometry. */
 export function pagesFromText(source: string): Pages {
   const lines = source.replace(LINE_BREAK, '\n').replace(STRANDED_MARK, '$1 ').replace(LOGO, '').split('\n');
-  const runs = lines.flatMap(runsOfLine);
+  const runs = withPlainBullets(withoutEchoes(lines)).flatMap(runsOfLine);
   const width = runs.reduce((most, run) => Math.max(most, run.x + run.width), 0);
   return [{ origin: 'text', width, height: lines.length * LINE_HEIGHT, runs }];
 }

@@ -2,7 +2,7 @@
 import { anyOf, inAnyLanguage } from '../../resume';
 import type { Cell } from '../layout/cells';
 import { isHeadingText } from '../words/headings';
-import { namesWork } from '../words/names';
+import { namesWork, wordsOf } from '../words/names';
 
 export interface NameLine {
   /** With any nickname or maiden name, and `plain` without. */
@@ -20,16 +20,21 @@ export const LONGEST_NAME = 50;
 
 const LEAD_IN = new RegExp(
   String.raw`^(?:${anyOf(inAnyLanguage(({ labels }) => labels.name))} ?:|` +
-    String.raw`(?:r[ée]sum[ée]|cv|curr[ií]cul(?:o|um)(?: v[ií]tae)?|lebenslauf)(?: of| for| de| von| ?[:–—-])|(?:hi|hello),? I['’]?m) *`,
+    String.raw`(?:r[ée]sum[ée]|cv|curr[ií]cul(?:o|um)(?: v[ií]tae)?|lebenslauf)(?: of| for| de| von| ?[:–—-]|(?<=vitae) )|(?:hi|hello),? I['’]?m) *`,
   'i',
 );
 /** A separator, a bracket, an address, a number, or a comma other than that of "Jr." or "Lee, Ann". */
-const NAME_END = /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d)|, (?![JS]r\b|I{2,3}\b|[A-Z][a-z]{2,}$)/;
+const NAME_END = /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d|\p{L}+ ?:)|, (?![JS]r\b|I{2,3}\b|[A-Z][a-z]{2,}$)/;
 /** Between the first name and the last: Charles "Chuck" Ames, Mary (Long) Price. */
 const OTHER_NAME = /^(\S+(?: \p{Lu}\.)?)( [("“'‘](?:n[ée]e )?\p{Lu}[\p{L}.]+[)"”'’])(?= \p{Lu})/u;
 const LAST_NICKNAME = /^(\S+ \S+)( ["“]\p{Lu}\p{Ll}+["”])$/u;
 const NAME_SHAPE = /^[\p{L}\p{M}][\p{L}\p{M}.'’,-]*(?: [\p{L}\p{M}.'’,-]+){0,5}$/u;
 const LETTERS_AFTER = /^(?:, (?:\p{Lu}[\p{Lu}.-]{1,8}|\p{Lu}\p{Ll}{1,2}\.?\p{Lu}?\.?))+(?=$| [|•·–—-])/u;
+
+/** "Ann Lee RN", with no comma. */
+const BARE_LETTERS = /(?<=^\S+ \S*\p{Ll}) (\p{Lu}{2,4})(?=,|$)/u;
+
+const isCredential = (letters: string): boolean => wordsOf(letters).some(({ isRole, isDegree }) => isRole || isDegree);
 
 /** "Name: …", "Resume of …". */
 export const announcesName = (text: string): boolean => LEAD_IN.test(text);
@@ -38,7 +43,7 @@ export const upToNameEnd = (text: string): string => text.split(NAME_END, 1)[0] 
 
 /** Reads a cell as a name and what follows it, if it opens with words that could be one. */
 export function readNameLine({ text: whole, lead }: Cell): NameLine | undefined {
-  const announced = whole.replace(LEAD_IN, '');
+  const announced = whole.replace(LEAD_IN, '').replace(BARE_LETTERS, (all, letters: string) => (isCredential(letters) ? `,${all}` : all));
   const other = OTHER_NAME.exec(announced) ?? LAST_NICKNAME.exec(announced);
   const opening = other?.[1] ?? '';
   const otherName = other?.[2] ?? '';

@@ -155,6 +155,7 @@ function sharesEmployer(
     leanOf(name, reader) < 0
   )
     return false;
+  if (lookAlike(name.cell, organization.cell) && leanOf(name, reader) === 0 && name.cell.origin !== 'text') return false;
   const employerIsAbove = !title || employerPlaces !== undefined || organization.line < title.line;
   if (!employerIsAbove || (title && !lookAlike(name.cell, title.cell))) return false;
   // Where the title above names its team after a comma, this one may too.

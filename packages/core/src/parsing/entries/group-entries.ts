@@ -26,9 +26,10 @@ function isNeighbor(lines: JudgedLine[], i: number, { head }: EntryLines): boole
   const { headScore, mark, text } = lines[i] as JudgedLine;
   if (headScore < LESSER_SCORES.first || mark === 'bullet' || text.length >= 60 || text.includes(': '))
     return false;
+  const isTypedDeed = lines[i]?.origin === 'text' && / \p{Ll}+$/u.test(text);
   return (
     i === 0 ||
-    (headScore >= LESSER_SCORES.underDates && head.length === 1 && isAnchor(lines[i - 1])) ||
+    (headScore >= LESSER_SCORES.underDates && head.length === 1 && isAnchor(lines[i - 1]) && (!isTypedDeed || headScore > 0.5)) ||
     (headScore >= LESSER_SCORES.overDates && isAnchor(lines[i + 1])) ||
     (headScore >= LESSER_SCORES.betweenLists &&
       lines[i - 1]?.mark === 'bullet' &&

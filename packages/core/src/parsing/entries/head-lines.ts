@@ -1,5 +1,5 @@
 import { commonest, countOf, flatMap } from '../../lists';
-import { mayHoldDate, type Period } from '../../resume';
+import { mayHoldDate, namesCareerBreak, type Period } from '../../resume';
 import { when } from '../when';
 import { styleOf } from '../layout/cells';
 import type { Paragraph } from '../sections/paragraphs';
@@ -34,6 +34,7 @@ interface Habits {
 
 /** A line that scores this much is part of a head, and one that scores this little is a description. */
 export const HEAD_SCORE = 1.5;
+const SURE_HEAD_SCORE = 3;
 const DESCRIPTION_SCORE = -2;
 const PLAINLY_DESCRIPTION = -10;
 
@@ -49,7 +50,7 @@ export const textsOf = ({ cells, text, rows }: Paragraph): string[] =>
   rows.length > 1 ? [text] : cells.map((cell) => cell.text);
 
 const isSetOff = ({ start, end }: Period, text: string): boolean =>
-  /(?:^|[,|(·•–—:-] ?)$/.test(text.slice(0, start)) || /^\)?$/.test(text.slice(end));
+  /(?:^|[,|(·•–—:-] ?|\p{Lu}\S* in )$/u.test(text.slice(0, start)) || /^\)?$/.test(text.slice(end));
 
 /** The date that an entry's head would carry: a range anywhere, or a single date set off from the words. */
 function headPeriod(paragraph: Paragraph): Period | undefined {
@@ -86,13 +87,15 @@ function scoreNames(text: string, capitalized: number, reader: Reader): number {
   return when(namesStudy, 2.5) + (hasPlaceholder(text) ? 3 : when(namesEither, 1));
 }
 
-function scoreWords({ text, period }: JudgedLine, reader: Reader, { isCaseless }: Habits): number {
-  if (FIELD_LABEL.test(text) || (period && readJobSentence(text))) return 5;
+function scoreWords({ text, period }: JudgedLine, reader: Reader, isCaseless: boolean): number {
+  if (FIELD_LABEL.test(text) || (period && (readJobSentence(text) || namesCareerBreak(text)))) return 5;
   if (isLink(text) || isAside(text)) return HEAD_SCORE;
-  if (LIST_LABEL.test(text)) return PLAINLY_DESCRIPTION;
+  if (LIST_LABEL.test(text)) return 2 * DESCRIPTION_SCORE;
   const bare = /[(:]|www\./.test(text) ? text.replace(REMARK, '') : text;
   const words = countOf(wordsOf(bare), ({ isNumber }) => !isNumber);
-  const capitalized = isCaseless && words <= FEW_WORDS ? 1 : capitalizedShare(bare);
+  // Other languages write a title in sentence case, with its noun first.
+  const isTitleFirst = words <= 12 && wordsOf(bare)[0]?.isRole && / (?:de|del|du|d[’']|d[oa]|en|em|chez)\b/.test(bare);
+  const capitalized = isTitleFirst || (isCaseless && words <= FEW_WORDS) ? 1 : capitalizedShare(bare);
   return (
     when(period, period?.isRange ? 3.5 : 2) +
     scoreCase(capitalized, words) +
@@ -131,6 +134,9 @@ function firstLookAt(paragraph: Paragraph): JudgedLine {
   });
 }
 
+/** Two names and their dates, on one line. */
+const isWholeHead = (line?: JudgedLine): boolean => line?.period !== undefined && line.text.split(/,| [-–|] | at /).length > 2;
+
 function habitsOf(lines: JudgedLine[], reader: Reader): Habits {
   const undated = lines.filter(({ period }) => !period);
   return {
@@ -163,16 +169,29 @@ function settingScorer(lines: JudgedLine[]): (line: JudgedLine) => number {
   };
 }
 
+/** The styles that heads have, and no description has. */
+function headStylesOf(lines: JudgedLine[]): Set<number> {
+  const styles = new Set(lines.filter(({ headScore }) => headScore >= SURE_HEAD_SCORE).map(styleOf));
+  for (const line of lines) if (line.mark === 'bullet' || line.headScore <= PLAINLY_DESCRIPTION) styles.delete(styleOf(line));
+  return styles.size < new Set(lines.map(styleOf)).size ? styles : new Set();
+}
+
+const isSetAsHead = (line: JudgedLine, headStyles: Set<number>): boolean =>
+  headStyles.has(styleOf(line)) && line.rows.length === 1 && line.text.length < 100 && !/[.:]$|: /.test(line.text) && line.headScore > DESCRIPTION_SCORE;
+
 /** Weighs each paragraph's words, style and indent against the section's own descriptions. */
 export function judgeLines(paragraphs: Paragraph[], reader: Reader): JudgedLine[] {
   const lines = paragraphs.map(firstLookAt);
   const habits = habitsOf(lines, reader);
   const doubtful = lines.filter(({ headScore }) => headScore > PLAINLY_DESCRIPTION);
-  for (const line of doubtful) {
+  for (const [i, line] of lines.entries()) {
+    if (line.headScore === PLAINLY_DESCRIPTION) continue;
     if (habits.usesRanges && line.period && !datesAPost(line, line.period)) line.period = undefined;
-    line.headScore = scoreWords(line, reader, habits);
+    line.headScore = scoreWords(line, reader, habits.isCaseless && !isWholeHead(lines[i - 1]));
   }
   const scoreSetting = settingScorer(lines);
   for (const line of doubtful) line.headScore += scoreSetting(line);
+  const headStyles = headStylesOf(lines);
+  for (const line of doubtful) if (isSetAsHead(line, headStyles)) line.headScore = Math.max(line.headScore, HEAD_SCORE);
   return lines;
 }

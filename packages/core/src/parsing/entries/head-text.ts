@@ -6,9 +6,12 @@ import { isPostDetail } from './labels';
 const WORKED = String.raw`(?:I )?(?:am |was |have been |started |began )?(?:(?:currently|presently) )?(?:work(?:ed|ing)?|employed|serv(?:ed|ing))`;
 const AS_TITLE = String.raw`as (?:an? )?(.{3,60}?)`;
 const AT_ORGANIZATION = String.raw`(?:at|in|with|for) (.{2,80}?)`;
-const DATES_OR_END = String.raw`(?:,? (?:from|since|during|between)\b|[ ,(]*\||\.?$)`;
+const DATES_OR_END = String.raw`(?:,? (?:from|since|during|between)\b| \(\d|[ ,(]*\||\.?$)`;
+/** "Before that I …", "From 2017 to 2020 I …". */
+const OPENING = String.raw`^(?:[^.]{0,40}? (?=I ))?`;
 const JOB_SENTENCE = new RegExp(
-  `^${WORKED} (?:${AS_TITLE} ${AT_ORGANIZATION}|${AT_ORGANIZATION} ${AS_TITLE})${DATES_OR_END}`,
+  `${OPENING}(?:${WORKED} (?:${AS_TITLE} ${AT_ORGANIZATION}|${AT_ORGANIZATION} ${AS_TITLE})` +
+    `|I(?: am|['’]m| was| have been) (?:an?|the) (.{3,40}?) (?:at|for|with) (.{2,60}?))${DATES_OR_END}`,
   'i',
 );
 
@@ -23,10 +26,10 @@ const CONTRACT = new RegExp(
   String.raw`^\(?(?:\d\d? (?:hours|hrs)(?: per |/)w\w+|${anyOf(inAnyLanguage(({ entries }) => entries.terms))})\)?$`,
   'i',
 );
-const GRADE = /^(?:cumulative |overall )?(?:c?gpa|grade|percentage|cpi)\b|^[\d./]+(?: gpa|%)?$/i;
+const GRADE = /^(?:cumulative |overall )?(?:c?gpa|grade|percentage|cpi)\b|^(?:with )?[\d./]+(?: gpa| ?%)?$/i;
 /** What is left at a piece's ends once its dates are cut out. */
 const LOOSE_MARKS = ' ,;:/–—-';
-const LEFT_OVERS = /^[)\].]+(?: +|$)|^[Ff]rom$| from$| ?\[$|\.$(?<=(?:\p{Ll}{4}|, \p{Lu}{2}|\.)\.)/gu;
+const LEFT_OVERS = /^[)\].]+(?: +|$)|^[Ff]rom$|^Graduated from | (?:from|in)$| ?\[$|\.$(?<=(?:\p{Ll}{4}|, \p{Lu}{2}|\.)\.)/gu;
 
 export const DASH = /\s+[-–—]{1,2}\s+|\s*—\s*|(?<=\p{L})\s?–\s?(?=\p{Lu})/u;
 export const hasDash = (text: string): boolean => /[-–—]/.test(text) && DASH.test(text);
@@ -35,7 +38,7 @@ export const hasDash = (text: string): boolean => /[-–—]/.test(text) && DASH
 export function readJobSentence(text: string): { title: string; organization: string } | undefined {
   const sentence = JOB_SENTENCE.exec(text);
   if (!sentence) return undefined;
-  return { title: sentence[1] ?? sentence[4] ?? '', organization: sentence[2] ?? sentence[3] ?? '' };
+  return { title: sentence[1] ?? sentence[4] ?? sentence[5] ?? '', organization: sentence[2] ?? sentence[3] ?? sentence[6] ?? '' };
 }
 
 /** Dates as a head gives them, where "Present" may stand alone. */
@@ -53,10 +56,10 @@ export const isGrade = (text: string): boolean => GRADE.test(text);
 
 /** A type of contract or a length of service, and nothing more. */
 export const isAside = (text: string): boolean =>
-  isContract(text) || isPostDetail(text) || !withoutDuration(text).trim();
+  isPostDetail(text) || withoutDuration(text).split(' · ').every((part) => !part.trim() || isContract(part.trim()));
 
 const isTrimmed = (text: string): boolean =>
-  /^\w/.test(text) && /\w$/.test(text) && !text.endsWith('rom') && !text.includes(' ,');
+  /^\w/.test(text) && /\w$/.test(text) && !/rom$| in$|^Grad/.test(text) && !text.includes(' ,');
 
 function withoutLooseMarks(text: string): string {
   let start = 0;

@@ -9,7 +9,7 @@ const labelsOf = (kind: 'title' | 'organization' | 'when' | 'list') =>
 
 /** "Employer: …". The first group is set for a title and the second for an organization. */
 export const FIELD_LABEL = new RegExp(
-  `^(?:(${labelsOf('title')})|(${labelsOf('organization')})|${labelsOf('when')}(?: \\(from ?[-–] ?to\\))?) ?:-? *`,
+  `^(?:(${labelsOf('title')})|(${labelsOf('organization')})|${labelsOf('when')}(?: \\(from ?[-–] ?to\\))?)(?: ?:-?|(?<!name) [-–] ) *`,
   'i',
 );
 

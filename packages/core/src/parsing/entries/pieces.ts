@@ -6,7 +6,7 @@ import { SEPARATOR_GLYPHS } from '../layout/marks';
 import type { Paragraph } from '../sections/paragraphs';
 import { hasWords } from '../words/letters';
 import { hasPlaceholder, isLikelyTitle, TEMPLATE_NAME } from '../words/names';
-import { isPlace, isStreetAddress, splitPlace } from '../words/places';
+import { isPlace, isStreetAddress, mayBeTown, splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
 import {
   DASH,
@@ -53,6 +53,8 @@ const BEFORE_PLACE = new RegExp(`${DASH.source}|(?<=\\p{Ll}{4}\\.) | / `, 'u');
 
 /** "Acme, Reno, NV, Cook". */
 const PLACE_WITHIN = /^(?:(.+), )??([^,]+, [A-Z]{2})(?:,| ?[-–—]) ?(.+)$/;
+/** "Acme, Whitby — Cook". */
+const TOWN_BEFORE_DASH = /^([^,]+), ([^,—]+?) ?— ?(.+)$/;
 
 /** Part of a piece, or the same piece in other words. */
 export const pieceWith = ({ cell, line, position, role }: Piece, text: string): Piece => ({
@@ -71,14 +73,18 @@ function addPiece(head: Head, piece: Piece): void {
   if (!hasWords(text)) return;
   if (isContract(text) || isGrade(text) || isWebAddress(text) || isPostDetail(text))
     return void head.asides.push(piece);
+  const link = text.includes(' http') ? text.lastIndexOf(' http') : 0;
+  if (link) return [text.slice(0, link), text.slice(link + 1)].forEach((part) => addPiece(head, pieceWith(piece, part)));
   if (isStreetAddress(text)) return void head.places.push(piece);
   const [, post, terms] = (text.endsWith(')') && /^(.+?) ?\(([^()]{20,})\)$/.exec(text)) || [];
   if (post && terms && isContract(terms))
     return [post, terms].forEach((part) => addPiece(head, pieceWith(piece, part)));
 
-  const [, ahead = '', middle, behind] = (text.includes(', ') && PLACE_WITHIN.exec(text)) || [];
-  if (middle && behind && isPlace(middle) && isLikelyTitle(behind)) {
-    [ahead, middle, behind].forEach((part, i) => addPiece(head, { ...pieceWith(piece, part), position: piece.position + i / 3 }));
+  const [, ahead = '', middle, behind] = (text.includes(', ') && (PLACE_WITHIN.exec(text) ?? TOWN_BEFORE_DASH.exec(text))) || [];
+  if (middle && behind && (isPlace(middle) || (mayBeTown(middle) && !isLikelyTitle(ahead))) && isLikelyTitle(behind)) {
+    addPiece(head, pieceWith(piece, ahead));
+    head.places.push(pieceWith(piece, middle));
+    addPiece(head, { ...pieceWith(piece, behind), position: piece.position + 0.5 });
     return;
   }
 
@@ -97,7 +103,7 @@ function addPiece(head: Head, piece: Piece): void {
 
 function fieldOf(written: string): Field {
   const text = written.trim();
-  const label = text.includes(':') ? FIELD_LABEL.exec(text) : null;
+  const label = /[:–-]/.test(text) ? FIELD_LABEL.exec(text) : null;
   const at = /^(?:at|[Cc]hez|bei) (?=\p{Lu})|^@ /u.exec(text)?.[0];
   if (at) return { text: text.slice(at.length), role: 'organization' };
   if (/ (?:at|@)$/.test(text)) return { text: text.replace(/ \S+$/, ''), role: 'title' };

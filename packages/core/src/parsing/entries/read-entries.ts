@@ -13,7 +13,7 @@ import { Recorder } from '../recorder';
 import { linesFrom } from '../sections/lines';
 import { paragraphOf, type Paragraph } from '../sections/paragraphs';
 import { pagesFromText } from '../text-pages';
-import { capitalizedShare } from '../words/letters';
+import { capitalizedShare, isCapitals } from '../words/letters';
 import { isTitle } from '../words/names';
 import { isLink } from '../words/reach';
 import { assignFields, type Fields } from './fields';
@@ -99,8 +99,8 @@ function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, rec
 function withTitleFromBody(group: EntryLines, reader: Reader): EntryLines {
   const { head, body } = group;
   const [first, second] = body;
-  if (!reader.isWork || !first || !second || first.text.length > 50 || lookAlike(first, second)) return group;
-  const isMisplaced = isTitle(first.text) && capitalizedShare(first.text) > 0.7 && !head.some((line) => holdsTitle(line, reader));
+  if (!reader.isWork || !first || !second || first.text.length > 50) return group;
+  const isMisplaced = (!lookAlike(first, second) || first.mark !== second.mark || isCapitals(first.text)) && isTitle(first.text) && capitalizedShare(first.text) > 0.7 && !head.some((line) => holdsTitle(line, reader));
   return isMisplaced ? { head: [...head, first], body: body.slice(1) } : group;
 }
 

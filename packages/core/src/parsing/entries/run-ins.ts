@@ -2,12 +2,13 @@ import { revised } from '../layout/cells';
 import type { Mark } from '../layout/marks';
 import { rowOf } from '../layout/rows';
 import { paragraphOf, type Paragraph } from '../sections/paragraphs';
-import { periodsOf } from '../words/dates';
+import { hasDate, periodsOf } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
 import { hasPlaceholder, isLikelyTitle, TEMPLATE_NAME } from '../words/names';
+import { readJobSentence } from './head-text';
 
 /** In characters. */
-const SHORTEST_RUN_IN = 80;
+const SHORTEST_RUN_IN = 70;
 const LONGEST_RUN_IN_HEAD = 170;
 const INLINE_BULLET = / [*•●▪] (?=\p{Lu})/u;
 const MARK_OR_LABEL = /^ (?:[*•●▪]|\p{L}+:) /u;
@@ -31,6 +32,12 @@ function headLength({ text, mark }: Paragraph): number {
   return MARK_OR_LABEL.test(after) || capitalizedShare(after) < 0.6 ? end : 0;
 }
 
+/** Where a first sentence ends that names a job and its dates; 0 for none. */
+function jobSentenceLength(text: string): number {
+  const end = /\d\d/.test(text) ? text.search(/\. (?=\p{Lu})/u) : -1;
+  return end > 0 && hasDate(text.slice(0, end)) && readJobSentence(text.slice(0, end)) ? end : 0;
+}
+
 /** The bullets of a description that has their marks within its lines. */
 function inlineBulletsOf(description: string): string[] | undefined {
   if (!/ [*•●▪] /.test(description)) return undefined;
@@ -48,7 +55,7 @@ function inlineBulletsOf(description: string): string[] | undefined {
 export function splitRunIns(paragraph: Paragraph): Paragraph[] {
   const { text } = paragraph;
   if (text.length < SHORTEST_RUN_IN) return [paragraph];
-  const end = headLength(paragraph);
+  const end = jobSentenceLength(text) || headLength(paragraph);
   const description = end ? text.slice(end).replace(/^[\s).:,*•–—-]+/, '') : text;
   const bullets = inlineBulletsOf(description)?.map((item) => partOf(paragraph, item, 'bullet'));
   if (!end) return bullets ?? [paragraph];

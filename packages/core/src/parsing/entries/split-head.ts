@@ -80,6 +80,8 @@ function repeatsNames(line: JudgedLine, current: JudgedLine[], reader: Reader): 
   const hasTitle = (each: JudgedLine) => holdsTitle(each, reader);
   const hasOrganization = ({ text }: JudgedLine) =>
     hasPlaceholder(text) || reader.organization(text) === CERTAIN;
+  const namesBoth = ({ text }: JudgedLine) => reader.title(text) > 0 && reader.organization(text) > 0;
+  if (reader.kind === 'education' && namesBoth(line) && current.some(namesBoth)) return true;
   if (!current.some(hasOrganization)) return false;
   const repeats = reader.isWork
     ? hasOrganization(line) && hasTitle(line)

@@ -23,6 +23,7 @@ interface Cut {
 const JOINTS = [
   { pattern: / (?:at|@|chez|bei) |(?<= )@/g, trust: 1 },
   { pattern: new RegExp(DASH, 'gu'), trust: 0.7 },
+  { pattern: / (?:for|with|from) /g, trust: 0 },
   { pattern: /: /g, trust: 0.45 },
   { pattern: / \/ /g, trust: 0.1 },
   { pattern: /(?<=\S)\/ ?| \/(?=\S)/g, trust: -0.3 },
@@ -30,7 +31,7 @@ const JOINTS = [
   { pattern: / \((?=[^()]+\)$)/g, trust: 0.2 },
   {
     pattern: new RegExp(
-      ` ${anyOf(['for', 'with', 'from', ...inAnyLanguage(({ entries }) => entries.at)])} (?=\\p{Lu})`,
+      ` ${anyOf(inAnyLanguage(({ entries }) => entries.at))} (?=\\p{Lu})`,
       'gu',
     ),
     trust: 0,
@@ -87,6 +88,8 @@ function splitAt({ at, mark, trust }: Cut, piece: Piece, reader: Reader): Split 
   const right = trimPiece(text.slice(mark === ' (' ? at : at + mark.length));
   const isInBrackets = left.includes('(') && left.split('(').length > left.split(')').length;
   if (!left || !right || isInBrackets || isLegalForm(right)) return undefined;
+
+  if (mark === ' (' && reader.title(left) + reader.title(right) === 0) return undefined;
 
   const saysWhich = /at|@|chez|bei/.test(mark);
   const first = pieceWith(piece, left);

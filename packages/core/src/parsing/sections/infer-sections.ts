@@ -24,7 +24,7 @@ const isDegree = ({ mark, text }: Row): boolean =>
   !mark && text.length < 120 && degreeEvidence(text) > 0 && !isTitle(text);
 
 const hasTitle = ({ mark, text }: Row): boolean =>
-  !mark && text.split(/ [|–—-] | at |,|\d/).some(isLikelyTitle);
+  !mark && text.split(/ [|–—-] | at |[,:]|\d/).some(isLikelyTitle);
 
 const isCloseUnder = (row?: Row): boolean => row !== undefined && (row.pitch ?? 0) < 1.7 * row.size;
 
@@ -32,7 +32,7 @@ const isCloseUnder = (row?: Row): boolean => row !== undefined && (row.pitch ?? 
 function firstJob(rows: Row[]): number {
   const dated = rows.findIndex(
     (row, i) =>
-      isDateLine(row) &&
+      (isDateLine(row) || (row.text.length < 90 && hasTitle(row))) &&
       row.cells.some(({ text }) => hasRange(text)) &&
       rows.slice(Math.max(0, i - HEAD_REACH - 2), i + HEAD_REACH + 1).some(hasTitle),
   );

@@ -1,8 +1,10 @@
 import type { Conventions } from '../conventions';
 import { lookAlike } from '../layout/cells';
 import { firstCellOf, rowOf, type Row } from '../layout/rows';
+import { hasRange } from '../words/dates';
 import { capitalizedShare, startsLow } from '../words/letters';
 import { endsSentence, isOpenEnded, joinWrapped } from '../words/line-ends';
+import { isTitle } from '../words/names';
 import { opensWithVerb } from '../words/verbs';
 import { isAtMargin, isDateLine, isFull, isNear, PITCH_SLACK, wrappingOf, type Wrapping } from './wrapping';
 
@@ -23,6 +25,8 @@ interface Seam {
   paragraph: Paragraph;
   last: Row;
   row: Row;
+  /** The two rows after `row`. */
+  ahead: Row[];
   /** `row` opens in lower case. */
   low: boolean;
   /** `last` ends in a word that needs another, or ends a sentence, or had no room for one more word. */
@@ -34,7 +38,8 @@ interface Seam {
   aligned: boolean;
 }
 
-function seamOf(paragraph: Paragraph, last: Row, row: Row, { edge }: Wrapping): Seam {
+function seamOf(paragraph: Paragraph, row: Row, ahead: Row[], { edge }: Wrapping): Seam {
+  const last = paragraph.rows[paragraph.rows.length - 1] as Row;
   const hangs =
     paragraph.textX > paragraph.x + 1 &&
     row.x > paragraph.x + 1 &&
@@ -45,6 +50,7 @@ function seamOf(paragraph: Paragraph, last: Row, row: Row, { edge }: Wrapping): 
     paragraph,
     last,
     row,
+    ahead,
     low: startsLow(row.text),
     open: !ended && isOpenEnded(last.text),
     ended,
@@ -68,6 +74,9 @@ function widestPitch(seam: Seam, { leading }: Wrapping): number {
 }
 
 function continuesInLowerCase({ paragraph, last, open, ended, full, hangs, aligned }: Seam): boolean {
+  // Where everything is typed in lower case, or after a job's dates, lower case tells nothing.
+  const isTyped = last.origin === 'text' && (startsLow(paragraph.text) || (!paragraph.mark && hasRange(last.text)));
+  if (isTyped && !open && !hangs) return false;
   const isUnfinished = !ended && (paragraph.mark === 'bullet' || last.text.length > 45);
   return (aligned || (full && !ended)) && (full || open || hangs || isUnfinished);
 }
@@ -79,12 +88,22 @@ function continuesInLowerCase({ paragraph, last, open, ended, full, hangs, align
 const startsNextItem = ({ paragraph: { text }, row }: Seam): boolean =>
   text.length < 80 && /^\p{Lu}[^,;|•·]* \p{Ll}[\p{L}/-]*$/u.test(text) && /^\p{Lu}.*[^.]$/u.test(row.text);
 
+/** A title, with dates under it before any bullet. */
+const opensJob = ({ row, ahead: [next, afterNext] }: Seam): boolean =>
+  next !== undefined &&
+  capitalizedShare(row.text) === 1 &&
+  (isDateLine(next) || (!next.mark && afterNext !== undefined && isDateLine(afterNext))) &&
+  isTitle(row.text);
+
 /** The hardest case: the row opens with a capital, and lines up with the one above. */
 function continuesWithCapital(seam: Seam, wrapping: Wrapping, { isList }: Options): boolean {
   const { paragraph, last, row, open, ended, full } = seam;
   const runsOnInList = isList === true && last.text.includes(',');
   if (seam.hangs) return full || open || runsOnInList || row.origin === 'text' || last.edge === Infinity;
   if (open && last.cells.length === 1) return true;
+  if (opensJob(seam)) return false;
+  const isAmongBullets = paragraph.mark === 'bullet' && !ended && seam.ahead[0]?.mark === 'bullet';
+  if (isAmongBullets && row.origin === 'text' && (full || row.text.endsWith('.'))) return true;
   if (!full || last.text.endsWith(':') || /^[\p{L} &]{3,30}: /u.test(row.text)) return false;
   if (paragraph.mark === 'bullet') return !ended && capitalizedShare(row.text) < 1;
   if (!lookAlike(row, last) && !(isList && last.lead && !row.lead) && capitalizedShare(row.text) > 0.7) return false;
@@ -96,12 +115,10 @@ function continuesWithCapital(seam: Seam, wrapping: Wrapping, { isList }: Option
   return isProse && capitalizedShare(row.text) < 0.8;
 }
 
-function continues(paragraph: Paragraph, row: Row, wrapping: Wrapping, options: Options): boolean {
-  const last = paragraph.rows[paragraph.rows.length - 1] as Row;
-  if (row.mark || Math.abs(row.size - last.size) > 0.13 * last.size) return false;
+function continues(seam: Seam, wrapping: Wrapping, options: Options): boolean {
+  const { last, row, low, open, ended, full, hangs, aligned } = seam;
+  if (Math.abs(row.size - last.size) > 0.13 * last.size) return false;
   if (row.face !== last.face && isDateLine(row)) return false;
-  const seam = seamOf(paragraph, last, row, wrapping);
-  const { low, open, ended, full, hangs, aligned } = seam;
   // Word gives its paragraphs whole, so only one that was broken by hand goes on.
   if (row.origin === 'word') return low && !ended && (open || last.text.length > 60);
   if ((row.pitch ?? 0) > widestPitch(seam, wrapping)) return false;
@@ -120,8 +137,8 @@ export function paragraphsOf(rows: Row[], conventions: Conventions, options: Opt
   if (options.isList) wrapping.leading ??= conventions.leadings?.get((rows[0] as Row).size);
   const paragraphs: Paragraph[] = [];
   let paragraph: Paragraph | undefined;
-  for (const row of rows) {
-    if (paragraph && continues(paragraph, row, wrapping, options)) {
+  for (const [i, row] of rows.entries()) {
+    if (paragraph && !row.mark && continues(seamOf(paragraph, row, rows.slice(i + 1, i + 3), wrapping), wrapping, options)) {
       paragraph.text = joinWrapped(paragraph.text, row.text, conventions);
       paragraph.rows.push(row);
     } else paragraphs.push((paragraph = paragraphOf(row)));

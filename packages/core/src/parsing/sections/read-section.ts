@@ -12,7 +12,9 @@ import { leftEdgeOf } from '../layout/geometry';
 import type { Row } from '../layout/rows';
 import type { Recorder } from '../recorder';
 import { isMostlyDate, periodsOf, shareOf } from '../words/dates';
-import { capitalizedShare } from '../words/letters';
+import { capitalizedShare, isCapitals } from '../words/letters';
+import { LIKELY_ORGANIZATION, organizationEvidence } from '../words/names';
+import { isPlace } from '../words/places';
 import { unstack } from './grid';
 import { linesFrom } from './lines';
 import { paragraphsOf, type Paragraph } from './paragraphs';
@@ -27,11 +29,14 @@ const hasDateApart = ({ cells, mark }: Row): boolean =>
   mark !== 'bullet' &&
   cells.some(({ text }) => (text.includes('|') ? text.split(' | ').some(isOnlyDate) : isOnlyDate(text)));
 
-/** Certificates may run on as one paragraph. */
-function partedAtSemicolons(paragraph: Paragraph): Paragraph[] {
-  const items = paragraph.text.split(/; | [•|] /);
-  const areNames = items.length > 2 && !paragraph.mark && items.every((item) => capitalizedShare(item) > 0.6 && !isMostlyDate(item));
-  return areNames ? items.map((text) => ({ ...paragraph, text, mark: 'bullet' })) : [paragraph];
+/** Certificates may run on as one paragraph. Commas part them only where it is all there is, and names no issuer. */
+function listedCertificates(paragraph: Paragraph, isAlone: boolean): Paragraph[] {
+  const { text, mark } = paragraph;
+  const items = text.split(isAlone && !/[;•|(]/.test(text) ? ', ' : /; | [•|] /);
+  const isName = (item: string) =>
+    capitalizedShare(item) > 0.6 && !isMostlyDate(item) && !isPlace(item) && organizationEvidence(item) < LIKELY_ORGANIZATION;
+  const isList = !mark && (items.length > 2 || (items.length === 2 && isCapitals(text))) && items.every(isName);
+  return isList ? items.map((item) => ({ ...paragraph, text: item, mark: 'bullet' })) : [paragraph];
 }
 
 function contentOf(part: SectionRows, conventions: Conventions, recorder: Recorder): Partial<Section> {
@@ -44,7 +49,7 @@ function contentOf(part: SectionRows, conventions: Conventions, recorder: Record
   }
   const isGrid = kind !== 'summary' && countOf(rows, ({ cells }) => cells.length > 1) > rows.length / 3;
   const paragraphs = paragraphsOf(isGrid ? unstack(rows) : rows, conventions, { isList: kind !== 'summary' });
-  const items = kind === 'certificates' ? paragraphs.flatMap(partedAtSemicolons) : paragraphs;
+  const items = kind === 'certificates' ? paragraphs.flatMap((each) => listedCertificates(each, paragraphs.length === 1)) : paragraphs;
   return { lines: linesFrom(items, leftEdgeOf(rows), recorder) };
 }
 

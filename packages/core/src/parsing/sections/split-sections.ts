@@ -3,6 +3,7 @@ import { lazy } from '../../text';
 import { lookAlike, revised, type Cell } from '../layout/cells';
 import { cellsIn, firstCellOf, rowOf, type Row } from '../layout/rows';
 import { typesettingOf } from '../layout/typesetting';
+import { hasRange } from '../words/dates';
 import { headingKindOf, isHeadingText } from '../words/headings';
 import { isCapitals } from '../words/letters';
 import { findHeadings, isSetApart } from './headings';
@@ -20,7 +21,7 @@ export interface SectionRows {
 const LONGEST_HALF = { top: 24, bottom: 20 };
 const CLOSING_NOUN = /^(?:experience|history|summary|skills)$/i;
 const OPENING_WORD = /^(?:work|professional|employment|career|technical|volunteer|relevant)$/i;
-const RUN_IN_NOUN = /skills|education|experience|summary|objective|profile|certifications/i;
+const RUN_IN_NOUN = /skills|education|experience|summary|objective|profile|cert|licen[sc]|internships|projects|employment|work history/i;
 const CONTINUED = /\bcont(?:inued|['’]d|\b)/i;
 
 const withoutFirstCell = (row: Row): Row[] => (row.cells.length > 1 ? [rowOf(row.cells.slice(1), row)] : []);
@@ -65,20 +66,22 @@ function joinWrappedHeadings(rows: Row[]): Row[] {
 }
 
 /** The words that open a row, if a colon or a change from capitals sets them off and they could head a section. */
-function runInLabelOf(row: Row): string | undefined {
+function runInLabelOf(row: Row, isAfterJobs: boolean): string | undefined {
   const { text, lead, mark } = firstCellOf(row);
   if (mark) return undefined;
   const beforeColon = text.includes(':') ? /^[\p{L} &]{5,30}(?=: \S)/u.exec(text)?.[0] : undefined;
-  const label = beforeColon ?? (lead && isCapitals(lead) ? lead : undefined);
-  return label && RUN_IN_NOUN.test(label) && (isCapitals(label) || isSetApart(row)) ? label : undefined;
+  const inCapitals = row.origin === 'text' ? /^[A-Z][A-Z &]{4,28}(?= [A-Z][a-z])/.exec(text)?.[0] : lead;
+  const label = beforeColon ?? (inCapitals && isCapitals(inCapitals) ? inCapitals : undefined);
+  return label && RUN_IN_NOUN.test(label) && (isCapitals(label) || isSetApart(row) || isAfterJobs) ? label : undefined;
 }
 
 /** "Skills: Excel, payroll" opens a section on its own line, in a resume with no such heading elsewhere. */
 function splitRunInHeadings(rows: Row[]): Row[] {
   const opened = lazy(() => new Set(rows.map(({ text }) => (text.length < 40 ? headingKindOf(text) : null))));
+  const lastRange = lazy(() => rows.findLastIndex(({ text }) => hasRange(text)));
   const split: Row[] = [];
   for (const [index, row] of rows.entries()) {
-    const label = runInLabelOf(row);
+    const label = runInLabelOf(row, row.origin === 'text' && index > lastRange());
     const kind = label && headingKindOf(label);
     const isLarger = row.size > (rows[index + 1]?.size ?? Infinity);
     if (!kind || (opened().has(kind) && !isLarger)) {

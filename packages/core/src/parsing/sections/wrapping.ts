@@ -34,6 +34,7 @@ export const isDateLine = ({ mark, cells }: Row): boolean =>
     periodsOf(text).some(
       (period) =>
         (shareOf(period, text) > 0.6 && !/\d\.$/.test(text)) ||
+        (period.end === text.length && /[|•·] ?$/.test(text.slice(0, period.start))) ||
         (period.isRange && capitalizedShare(text.slice(0, period.start) + text.slice(period.end)) > 0.7),
     ),
   );
@@ -42,9 +43,11 @@ export const isDateLine = ({ mark, cells }: Row): boolean =>
 export function isFull(last: Row, next: Row, edge: number): boolean {
   const { length } = last.text;
   if (last.origin === 'text' ? length < 45 : length < 18 && !startsLow(next.text)) return false;
+  // Copied text was set in letters of uneven width, so its full lines differ in length.
+  const slack = last.origin === 'text' ? 0.1 * (last.right - last.x) : last.size;
   const characterWidth = (last.right - last.textX) / length;
   const wordLength = (/^[^ -]+-?/.exec(next.text)?.[0].length ?? 0) + 1;
-  return last.right + wordLength * characterWidth * 1.15 + last.size > edge;
+  return last.right + wordLength * characterWidth * 1.15 + slack > edge;
 }
 
 /** Each row that opens a sentence right under the end of another. */

@@ -56,7 +56,7 @@ function readName(text: string): Name {
 }
 
 function weighOrganization(text: string, { words, heads, isIncorporated }: Name): number {
-  if (isIncorporated || /^company name$/i.test(text)) return CERTAIN;
+  if (isIncorporated || /^company name$|^[^,]+ & Co\b/i.test(text)) return CERTAIN;
   if (SELF_EMPLOYED.test(text)) return 0.7;
   if (heads[0]?.isRole) return 0;
   if (heads.some((head) => head.isOrganization) || PUBLIC_BODY.test(text)) return LIKELY_ORGANIZATION;
@@ -64,7 +64,8 @@ function weighOrganization(text: string, { words, heads, isIncorporated }: Name)
 }
 
 function weighTitle({ words, heads }: Name, organization: number): number {
-  if (heads.some((head) => head.isRole)) return CERTAIN;
+  // A "Tech" is as often a firm.
+  if (heads.some((head) => head.isRole && head.key !== 'tech')) return CERTAIN;
   if (words.some((word) => word.isRole || word.isSeniority))
     return organization < LIKELY_ORGANIZATION ? LIKELY_TITLE : 0.3;
   return heads.some((head) => head.soundsLikeRole) ? 0.25 : 0;
@@ -88,7 +89,7 @@ export const isTitle = (text: string): boolean => titleEvidence(text) === CERTAI
 export const isLikelyTitle = (text: string): boolean => titleEvidence(text) >= LIKELY_TITLE;
 
 export const degreeEvidence = (text: string): number =>
-  Number(wordsOf(text).some((word, i) => i < 4 && word.isDegree) || /\bA[- ]Levels?\b/i.test(text));
+  Number(wordsOf(text).some((word, i) => i < 4 && word.isDegree) || /\b[AO]\W{1,2}[Ll]evels?\b|\b[BM]\.? ?[AE]\b|\b1[02]th\b|\bClass X|Secondary (?:\(|Cert|Educ)/.test(text));
 export const schoolEvidence = (text: string): number => Number(SCHOOL.test(text));
 
 export const isLegalForm = (text: string): boolean => wordsOf(text).every((word) => word.isLegalForm);

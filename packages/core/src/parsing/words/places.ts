@@ -15,6 +15,7 @@ const POSTCODE =
   /,? ?\b(?:\d{5}(?:-\d{4})?|\d{3} ?\d{3}|\d{4}|[A-Z]{1,2}\d[A-Z\d]? \d[A-Z]{2}|[A-Z]\d[A-Z] ?\d[A-Z]\d)$/;
 const CITY_PREFIX =
   /^(?:san|santa|los|las|new|fort|ft\.?|st\.?|saint|north|south|east|west|lake|port|mount|el|la)$/i;
+const CITY_SUFFIX = /^(?:valley|beach|park|falls|springs|heights|hills?|station|creek|grove|rock|bay|harbor|rapids)$/i;
 const STREET_ADDRESS = new RegExp(
   String.raw`^(?:no\.? ?|#|flat |apt\.? )?\d+[\w/-]*,? .*\b${STREET_PATTERN}\b|^p\.?o\.? box`,
   'i',
@@ -29,7 +30,7 @@ export const isKnownPlace = (name: string): boolean => placeKindsOf(name).length
 export const isTownShaped = (name: string): boolean =>
   /^\p{Lu}[\p{L}.'’-]*(?: (?:\p{Lu}[\p{L}.'’-]*|de|del|am|on|upon)){0,3}$/u.test(name);
 
-const mayBeTown = (name: string): boolean => isTownShaped(name) && !namesWork(name);
+export const mayBeTown = (name: string): boolean => isTownShaped(name) && !namesWork(name);
 
 /** A postcode after some words. Four digits alone are more often a year. */
 const endsInPostcode = (text: string): boolean =>
@@ -54,7 +55,8 @@ function closingTownOf(text: string): string {
   const known = [3, 2, 1].find(
     (count) => count < words.length && isKnownPlace(words.slice(-count).join(' ')),
   );
-  return words.slice(-(known ?? (CITY_PREFIX.test(words.at(-2) ?? '') ? 2 : 1))).join(' ');
+  const isTwoWords = CITY_PREFIX.test(words.at(-2) ?? '') || (words.length > 2 && CITY_SUFFIX.test(words.at(-1) ?? ''));
+  return words.slice(-(known ?? (isTwoWords ? 2 : 1))).join(' ');
 }
 
 /** The town at the end of `part`, which a region follows: all of it, its last words, or nothing. */
@@ -62,8 +64,10 @@ function townBefore(region: string, part: string): string {
   // Job boards print "Acme Foods-San Jose, CA".
   const dashed = REGION_CODES.has(region) && /(?<!Winston|Wilkes)-(\p{Lu}[^-]*)$/u.exec(part)?.[1];
   if (dashed && mayBeTown(dashed) && (isCity(dashed) || !isCity(closingTownOf(part)))) return dashed;
-  if (mayBeTown(part) && countWords(part) <= 3) return part;
   const town = closingTownOf(part);
+  // Copied text parts an employer from its town by no more than a space.
+  const endsInCity = isCity(town) && !isCity(part) && !CITY_PREFIX.test(part.split(' ', 1)[0] ?? '') && town !== 'City';
+  if (mayBeTown(part) && countWords(part) <= 3 && !endsInCity) return part;
   const isPlain = /^[A-Z]{2}$/.test(region) || isCity(town);
   return isPlain && mayBeTown(town) && !part.endsWith(` of ${town}`) ? town : '';
 }
@@ -78,12 +82,14 @@ function splitAtCommas(text: string): PlaceSplit {
   const parts = bare.includes(',') ? bare.split(/ ?, ?/) : [bare];
   let kept = parts.length;
   while (kept > 0 && isPlacePart(parts[kept - 1] as string)) kept--;
-  if (kept === parts.length) return { rest: text, place: '' };
+  // Any country's code is known by the city before it.
+  if (kept === parts.length && kept > 1 && /^[A-Z]{2}$/.test(parts[kept - 1] as string) && isCity(closingTownOf(parts[kept - 2] as string))) kept--;
+  if (kept === parts.length) return splitAfter(text.replace(/(?<=\S) (?:Remote|Hybrid)$/, ''), text);
   if (kept === 0) return splitAfter('', text);
 
   const last = parts[kept - 1] as string;
   const region = parts[kept] as string;
-  const town = last && isRegion(region) ? townBefore(region, last) : '';
+  const town = last && (isRegion(region) || region.length === 2) ? townBefore(region, last) : '';
   const upTo = (count: number) => text.split(',', count).join(',').trim();
   if (!town) return splitAfter(upTo(kept), text);
   return splitAfter(town === last ? upTo(kept - 1) : upTo(kept).slice(0, -town.length).trim(), text);
