@@ -63,6 +63,12 @@ export function parsePages(pages: Pages): ParsedResume {
   const preamble = parts.filter(isPreamble).map(({ rows }) => rows.filter(({ text }) => text !== name?.text));
   const { headline, summary, unplaced } = readPreamble(preamble, conventions);
   if (name) recorder.note('contact.fullName', [name.cell], name);
+  if (name && !name.sure)
+    recorder.doubts.push({
+      key: 'contact.fullName',
+      quote: name.text,
+      message: 'We were not sure that this is your name.',
+    });
   if (headline) recorder.note(HEADLINE_ID, headline.rows);
 
   const headed = parts
@@ -87,5 +93,9 @@ export function parsePages(pages: Pages): ParsedResume {
     unplacedIds: leftOver.lines.map(({ id }) => id),
     readingOrder,
   };
-  return { ...parsed, marks: findMarks(parsed), isResume: looksLikeResume(parsed) };
+  return {
+    ...parsed,
+    marks: findMarks(parsed.resume, readingOrder, recorder.doubts),
+    isResume: looksLikeResume(parsed),
+  };
 }

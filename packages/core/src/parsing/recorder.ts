@@ -1,4 +1,4 @@
-import type { Line } from '../resume';
+import type { Line, ParseMark } from '../resume';
 import type { Cell } from './layout/cells';
 import type { FieldSource } from './parsed-resume';
 
@@ -21,6 +21,7 @@ function sourceOf(cells: Cell[], sure: boolean): FieldSource | undefined {
 /** Hands out ids, and notes where each field came from. */
 export class Recorder {
   readonly sources: Record<string, FieldSource> = {};
+  readonly doubts: ParseMark[] = [];
   private count = 0;
 
   id(kind: 'section' | 'entry' | 'group' | 'line'): string {

@@ -13,7 +13,10 @@ export const INFORMAL: { kind: SectionKind; pattern: RegExp }[] = [
   { kind: 'projects', pattern: /\b(?:projects|built)\b/ },
   { kind: 'volunteering', pattern: /\b(?:volunteer(?:ing)?|giving back)\b/ },
   { kind: 'certificates', pattern: /\b(?:certifications|certificates|courses)\b/ },
-  { kind: 'other', pattern: /\b(?:activities|achievements|awards|interests|hobbies|publications|references)$/ },
+  {
+    kind: 'other',
+    pattern: /\b(?:activities|achievements|awards|interests|hobbies|publications|references)$/,
+  },
   { kind: 'summary', pattern: /\b(?:who i am|summary)\b/ },
 ];
 

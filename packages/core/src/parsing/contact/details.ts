@@ -64,7 +64,15 @@ export function takeDetails(
     if ((details.email && details.phone) || holdsDetails(section) || /refer/i.test(section.heading)) continue;
     for (const cell of cellsIn(section.rows)) if (hasStrayDetail(cell, details)) takeFrom(cell);
   }
-  details.email ||= findEmail(hyperlinks.find((link) => link.startsWith('mailto:')) ?? '') ?? '';
+  const linked = !details.email && findEmail(hyperlinks.find((link) => link.startsWith('mailto:')) ?? '');
+  if (linked) {
+    details.email = linked;
+    recorder.doubts.push({
+      key: 'contact.email',
+      quote: linked,
+      message: 'This address is not printed on the page; a link leads to it.',
+    });
+  }
   return {
     details,
     sections: sections.map((section) => ({ ...section, rows: replaceCells(section.rows, rests) })),

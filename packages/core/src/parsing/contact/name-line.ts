@@ -24,7 +24,8 @@ const LEAD_IN = new RegExp(
   'i',
 );
 /** A separator, a bracket, an address, a number, or a comma other than that of "Jr." or "Lee, Ann". */
-const NAME_END = /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d|\p{L}+ ?:)|, (?![JS]r\b|I{2,3}\b|[A-Z][a-z]{2,}$)/;
+const NAME_END =
+  /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d|[A-Za-z-]+ ?:)|, (?![JS]r\b|I{2,3}\b|[A-Z][a-z]{2,}$)/;
 /** Between the first name and the last: Charles "Chuck" Ames, Mary (Long) Price. */
 const OTHER_NAME = /^(\S+(?: \p{Lu}\.)?)( [("“'‘](?:n[ée]e )?\p{Lu}[\p{L}.]+[)"”'’])(?= \p{Lu})/u;
 const LAST_NICKNAME = /^(\S+ \S+)( ["“]\p{Lu}\p{Ll}+["”])$/u;
@@ -34,7 +35,8 @@ const LETTERS_AFTER = /^(?:, (?:\p{Lu}[\p{Lu}.-]{1,8}|\p{Lu}\p{Ll}{1,2}\.?\p{Lu}
 /** "Ann Lee RN", with no comma. */
 const BARE_LETTERS = /(?<=^\S+ \S*\p{Ll}) (\p{Lu}{2,4})(?=,|$)/u;
 
-const isCredential = (letters: string): boolean => wordsOf(letters).some(({ isRole, isDegree }) => isRole || isDegree);
+const isCredential = (letters: string): boolean =>
+  wordsOf(letters).some(({ isRole, isDegree }) => isRole || isDegree);
 
 /** "Name: …", "Resume of …". */
 export const announcesName = (text: string): boolean => LEAD_IN.test(text);
@@ -43,7 +45,9 @@ export const upToNameEnd = (text: string): string => text.split(NAME_END, 1)[0] 
 
 /** Reads a cell as a name and what follows it, if it opens with words that could be one. */
 export function readNameLine({ text: whole, lead }: Cell): NameLine | undefined {
-  const announced = whole.replace(LEAD_IN, '').replace(BARE_LETTERS, (all, letters: string) => (isCredential(letters) ? `,${all}` : all));
+  const announced = whole
+    .replace(LEAD_IN, '')
+    .replace(BARE_LETTERS, (all, letters: string) => (isCredential(letters) ? `,${all}` : all));
   const other = OTHER_NAME.exec(announced) ?? LAST_NICKNAME.exec(announced);
   const opening = other?.[1] ?? '';
   const otherName = other?.[2] ?? '';

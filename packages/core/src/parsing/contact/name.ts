@@ -24,7 +24,7 @@ interface Clues {
 
 const TOP_ROWS = 6;
 const ROWS_SEARCHED = 60;
-const SCORES = { enough: 2, sure: 5, mostFromWords: 5 };
+const SCORES = { enough: 2, sure: 3.5, mostFromWords: 5 };
 const TRADE_SURNAMES = wordSet(
   'baker barber butcher carpenter church cook dean driver farmer foreman gardener head house painter pastor porter sergeant steward tailor',
 );

@@ -15,7 +15,11 @@ function mayHead(row: Row, next: Row | undefined): boolean {
   const { text, x, size, cells } = row;
   if (hasDate(text) && readJobSentence(text)) return true;
   if (text.length > LONGEST_HEAD || capitalizedShare(text) < 0.5 || opensWithVerb(text)) return false;
-  return headPeriodsOf(text).length > 0 || cells.length > 1 || (next !== undefined && (!next.mark || next.x > x + size / 2));
+  return (
+    headPeriodsOf(text).length > 0 ||
+    cells.length > 1 ||
+    (next !== undefined && (!next.mark || next.x > x + size / 2))
+  );
 }
 
 /** Whatever the rest of the section does, these are parts of heads: "Employer: …", a title beside its dates, a degree. */
@@ -23,7 +27,14 @@ function namesEntry({ text, cells }: Row, next: Row | undefined, reader: Reader)
   if (text.length > LONGEST_HEAD) return false;
   if (reader.kind === 'education') return reader.title(text) > 0 && reader.organization(text) > 0;
   const [name, beside] = cells;
-  return reader.isWork && name !== undefined && beside !== undefined && hasRange(beside.text) && capitalizedShare(name.text) === 1 && (isTitle(name.text) || !lookAlike(name, next ?? name));
+  return (
+    reader.isWork &&
+    name !== undefined &&
+    beside !== undefined &&
+    hasRange(beside.text) &&
+    capitalizedShare(name.text) === 1 &&
+    (isTitle(name.text) || !lookAlike(name, next ?? name))
+  );
 }
 
 /** Some resumes put a bullet or a number before each job, as the section's first row shows. Such a mark counts as an icon. */
@@ -34,7 +45,10 @@ export function unmarkHeads(rows: Row[], reader: Reader): Row[] {
   return rows.map((row, i) => {
     if (row.mark !== 'bullet') return row;
     const isLikeModel = model && Math.abs(row.x - model.x) < model.size / 2 && lookAlike(row, model);
-    const isHead = (isLikeModel && mayHead(row, rows[i + 1])) || (isForm && FIELD_LABEL.test(row.text)) || namesEntry(row, rows[i + 1], reader);
+    const isHead =
+      (isLikeModel && mayHead(row, rows[i + 1])) ||
+      (isForm && FIELD_LABEL.test(row.text)) ||
+      namesEntry(row, rows[i + 1], reader);
     return isHead ? rowOf([revised(firstCellOf(row), { mark: 'icon' }), ...row.cells.slice(1)], row) : row;
   });
 }

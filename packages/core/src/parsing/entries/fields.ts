@@ -116,7 +116,8 @@ function withoutTown(fields: Fields): Fields {
   if (!organization?.text.includes(', ')) return fields;
   const [, name, town] = /^(.+), ([^,]+)$/.exec(organization.text) ?? [];
   // "University of Nevada, Reno" is one name.
-  if (!name || !town || !isUnlistedTown(town) || /^University of|Institute of Technology$/i.test(name)) return fields;
+  if (!name || !town || !isUnlistedTown(town) || /^University of|Institute of Technology$/i.test(name))
+    return fields;
   if (places.some(({ cell, text }) => cell !== organization.cell || text.includes(','))) return fields;
   return {
     ...fields,
@@ -132,7 +133,14 @@ function withoutRemark(fields: Fields): Fields {
   const [, name, remark] = /^(.+) \(([^()]+)\)$/.exec(organization.text) ?? [];
   if (!name || !remark) return fields;
   const isInitials = remark === name.replace(/\P{Lu}/gu, '');
-  if (!isInitials && capitalizedShare(remark) > 0.5 && !opensInLowerCase(remark) && !remark.includes(':') && !isContract(remark)) return fields;
+  if (
+    !isInitials &&
+    capitalizedShare(remark) > 0.5 &&
+    !opensInLowerCase(remark) &&
+    !remark.includes(':') &&
+    !isContract(remark)
+  )
+    return fields;
   return {
     ...fields,
     organization: pieceWith(organization, name),
@@ -142,8 +150,8 @@ function withoutRemark(fields: Fields): Fields {
 
 /** Whether `head` is one more title under the employer that stands, on a line of its own, over `above`. */
 function sharesEmployer(
-  { names }: Head,
-  { organization, title, employerPlaces }: Fields,
+  { names, dates }: Head,
+  { organization, title, employerPlaces, dates: overall }: Fields,
   reader: Reader,
 ): boolean {
   const name = names.length === 1 ? names[0] : undefined;
@@ -155,7 +163,11 @@ function sharesEmployer(
     leanOf(name, reader) < 0
   )
     return false;
-  if (lookAlike(name.cell, organization.cell) && leanOf(name, reader) === 0 && name.cell.origin !== 'text') return false;
+  if (lookAlike(name.cell, organization.cell) && leanOf(name, reader) === 0 && name.cell.origin !== 'text')
+    return false;
+  // An employer's own dates span those of its titles.
+  const startOf = (own: Head['dates']) => own?.period.startDate?.slice(0, 4);
+  if (!title && (startOf(dates) ?? '9') < (startOf(overall) ?? '0')) return false;
   const employerIsAbove = !title || employerPlaces !== undefined || organization.line < title.line;
   if (!employerIsAbove || (title && !lookAlike(name.cell, title.cell))) return false;
   // Where the title above names its team after a comma, this one may too.
@@ -170,7 +182,15 @@ function underEmployerOf(above: Fields, { names, places, asides, dates }: Head):
   const ownPlaces = places.length > 0 ? places : employerPlaces;
   // The dates may stand with the employer, over its only title.
   const ownDates = dates ?? (above.title ? undefined : above.dates);
-  return { title: names[0], organization, sure: true, places: ownPlaces, asides, dates: ownDates, employerPlaces };
+  return {
+    title: names[0],
+    organization,
+    sure: true,
+    places: ownPlaces,
+    asides,
+    dates: ownDates,
+    employerPlaces,
+  };
 }
 
 /** Tells each entry's title from its organization, by their words and by what the section's other entries do. */

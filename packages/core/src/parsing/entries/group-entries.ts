@@ -6,6 +6,7 @@ import { hasPlaceholder, LIKELY_ORGANIZATION } from '../words/names';
 import { splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
 import { HEAD_SCORE, type JudgedLine } from './head-lines';
+import { isAside } from './head-text';
 import { isPostDetail, LIST_LABEL } from './labels';
 import type { Reader } from './reader';
 import { holdsTitle, isDated, isTrailer, MOST_HEAD_LINES, spaceAbove, splitHead } from './split-head';
@@ -29,7 +30,10 @@ function isNeighbor(lines: JudgedLine[], i: number, { head }: EntryLines): boole
   const isTypedDeed = lines[i]?.origin === 'text' && / \p{Ll}+$/u.test(text);
   return (
     i === 0 ||
-    (headScore >= LESSER_SCORES.underDates && head.length === 1 && isAnchor(lines[i - 1]) && (!isTypedDeed || headScore > 0.5)) ||
+    (headScore >= LESSER_SCORES.underDates &&
+      head.length === 1 &&
+      isAnchor(lines[i - 1]) &&
+      (!isTypedDeed || headScore > 0.5)) ||
     (headScore >= LESSER_SCORES.overDates && isAnchor(lines[i + 1])) ||
     (headScore >= LESSER_SCORES.betweenLists &&
       lines[i - 1]?.mark === 'bullet' &&
@@ -39,7 +43,11 @@ function isNeighbor(lines: JudgedLine[], i: number, { head }: EntryLines): boole
 
 /** Whether `line` holds the last words of a head that broke off at a hyphen or a comma. */
 const endsHead = ({ mark, text }: JudgedLine, { head, body }: EntryLines): boolean =>
-  body.length === 0 && !mark && text.length < 50 && !LIST_LABEL.test(text) && /(?:\p{L}-|,)$/u.test(head.at(-1)?.cells[0]?.text ?? '');
+  body.length === 0 &&
+  !mark &&
+  text.length < 50 &&
+  !LIST_LABEL.test(text) &&
+  /(?:\p{L}-|,)$/u.test(head.at(-1)?.cells[0]?.text ?? '');
 
 /** Alternating stretches of head lines and descriptions. The first head is empty if descriptions come first. */
 function stretchesOf(lines: JudgedLine[]): EntryLines[] {
@@ -99,7 +107,7 @@ function strayCount({ head, body }: EntryLines, model: JudgedLine[], reader: Rea
   const upToDate = head.slice(0, head.findIndex(isDated) + 1);
   if (upToDate.length < 2) return 0;
   // A title among them is an entry of its own, which `splitHead` will part.
-  if (upToDate.slice(0, -1).some((line) => holdsTitle(line, reader))) return 0;
+  if (upToDate.slice(0, -1).some((line) => holdsTitle(line, reader) || isAside(line.text))) return 0;
   // So do those above a line that is set as the section's first head opens.
   const opening = upToDate.slice(0, -1).findIndex((line) => lookAlike(line, model[0] ?? line));
   const isOwnLook = body.every((line) => !lookAlike(line, model[0] ?? line));

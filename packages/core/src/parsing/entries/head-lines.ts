@@ -94,7 +94,8 @@ function scoreWords({ text, period }: JudgedLine, reader: Reader, isCaseless: bo
   const bare = /[(:]|www\./.test(text) ? text.replace(REMARK, '') : text;
   const words = countOf(wordsOf(bare), ({ isNumber }) => !isNumber);
   // Other languages write a title in sentence case, with its noun first.
-  const isTitleFirst = words <= 12 && wordsOf(bare)[0]?.isRole && / (?:de|del|du|d[’']|d[oa]|en|em|chez)\b/.test(bare);
+  const isTitleFirst =
+    words <= 12 && wordsOf(bare)[0]?.isRole && / (?:de|del|du|d[’']|d[oa]|en|em|chez)\b/.test(bare);
   const capitalized = isTitleFirst || (isCaseless && words <= FEW_WORDS) ? 1 : capitalizedShare(bare);
   return (
     when(period, period?.isRange ? 3.5 : 2) +
@@ -135,7 +136,8 @@ function firstLookAt(paragraph: Paragraph): JudgedLine {
 }
 
 /** Two names and their dates, on one line. */
-const isWholeHead = (line?: JudgedLine): boolean => line?.period !== undefined && line.text.split(/,| [-–|] | at /).length > 2;
+const isWholeHead = (line?: JudgedLine): boolean =>
+  line?.period !== undefined && line.text.split(/,| [-–|] | at /).length > 2;
 
 function habitsOf(lines: JudgedLine[], reader: Reader): Habits {
   const undated = lines.filter(({ period }) => !period);
@@ -172,12 +174,17 @@ function settingScorer(lines: JudgedLine[]): (line: JudgedLine) => number {
 /** The styles that heads have, and no description has. */
 function headStylesOf(lines: JudgedLine[]): Set<number> {
   const styles = new Set(lines.filter(({ headScore }) => headScore >= SURE_HEAD_SCORE).map(styleOf));
-  for (const line of lines) if (line.mark === 'bullet' || line.headScore <= PLAINLY_DESCRIPTION) styles.delete(styleOf(line));
+  for (const line of lines)
+    if (line.mark === 'bullet' || line.headScore <= PLAINLY_DESCRIPTION) styles.delete(styleOf(line));
   return styles.size < new Set(lines.map(styleOf)).size ? styles : new Set();
 }
 
 const isSetAsHead = (line: JudgedLine, headStyles: Set<number>): boolean =>
-  headStyles.has(styleOf(line)) && line.rows.length === 1 && line.text.length < 100 && !/[.:]$|: /.test(line.text) && line.headScore > DESCRIPTION_SCORE;
+  headStyles.has(styleOf(line)) &&
+  line.rows.length === 1 &&
+  line.text.length < 100 &&
+  !/[.:]$|: /.test(line.text) &&
+  line.headScore > DESCRIPTION_SCORE;
 
 /** Weighs each paragraph's words, style and indent against the section's own descriptions. */
 export function judgeLines(paragraphs: Paragraph[], reader: Reader): JudgedLine[] {
@@ -192,6 +199,7 @@ export function judgeLines(paragraphs: Paragraph[], reader: Reader): JudgedLine[
   const scoreSetting = settingScorer(lines);
   for (const line of doubtful) line.headScore += scoreSetting(line);
   const headStyles = headStylesOf(lines);
-  for (const line of doubtful) if (isSetAsHead(line, headStyles)) line.headScore = Math.max(line.headScore, HEAD_SCORE);
+  for (const line of doubtful)
+    if (isSetAsHead(line, headStyles)) line.headScore = Math.max(line.headScore, HEAD_SCORE);
   return lines;
 }

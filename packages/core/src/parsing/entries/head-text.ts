@@ -29,7 +29,8 @@ const CONTRACT = new RegExp(
 const GRADE = /^(?:cumulative |overall )?(?:c?gpa|grade|percentage|cpi)\b|^(?:with )?[\d./]+(?: gpa| ?%)?$/i;
 /** What is left at a piece's ends once its dates are cut out. */
 const LOOSE_MARKS = ' ,;:/–—-';
-const LEFT_OVERS = /^[)\].]+(?: +|$)|^[Ff]rom$|^Graduated from | (?:from|in)$| ?\[$|\.$(?<=(?:\p{Ll}{4}|, \p{Lu}{2}|\.)\.)/gu;
+const LEFT_OVERS =
+  /^[)\].]+(?: +|$)|^[Ff]rom$|^Graduated from | (?:from|in)$| ?\[$|\.$(?<=(?:\p{Ll}{4}|, \p{Lu}{2}|\.)\.)/gu;
 
 export const DASH = /\s+[-–—]{1,2}\s+|\s*—\s*|(?<=\p{L})\s?–\s?(?=\p{Lu})/u;
 export const hasDash = (text: string): boolean => /[-–—]/.test(text) && DASH.test(text);
@@ -38,13 +39,17 @@ export const hasDash = (text: string): boolean => /[-–—]/.test(text) && DASH
 export function readJobSentence(text: string): { title: string; organization: string } | undefined {
   const sentence = JOB_SENTENCE.exec(text);
   if (!sentence) return undefined;
-  return { title: sentence[1] ?? sentence[4] ?? sentence[5] ?? '', organization: sentence[2] ?? sentence[3] ?? sentence[6] ?? '' };
+  return {
+    title: sentence[1] ?? sentence[4] ?? sentence[5] ?? '',
+    organization: sentence[2] ?? sentence[3] ?? sentence[6] ?? '',
+  };
 }
 
 /** Dates as a head gives them, where "Present" may stand alone. */
 export function headPeriodsOf(text: string): readonly Period[] {
   const periods = periodsOf(text);
-  const alone = periods.length === 0 && /(?<=^|\| )(?:Present|Current)$|^(?:Present|Current|En cours)(?= ?:)/.exec(text);
+  const alone =
+    periods.length === 0 && /(?<=^|\| )(?:Present|Current)$|^(?:Present|Current|En cours)(?= ?:)/.exec(text);
   return alone ? [rangeOf(alone.index, alone.index + alone[0].length, null, 'present')] : periods;
 }
 
@@ -56,7 +61,10 @@ export const isGrade = (text: string): boolean => GRADE.test(text);
 
 /** A type of contract or a length of service, and nothing more. */
 export const isAside = (text: string): boolean =>
-  isPostDetail(text) || withoutDuration(text).split(' · ').every((part) => !part.trim() || isContract(part.trim()));
+  isPostDetail(text) ||
+  withoutDuration(text)
+    .split('·')
+    .every((part) => !part.trim() || isContract(part.trim()));
 
 const isTrimmed = (text: string): boolean =>
   /^\w/.test(text) && /\w$/.test(text) && !/rom$| in$|^Grad/.test(text) && !text.includes(' ,');

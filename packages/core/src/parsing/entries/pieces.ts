@@ -31,6 +31,8 @@ export interface Piece {
   position: number;
   /** Set where the text says what it is, as "Employer: …" and "… at …" do. */
   role?: Role;
+  /** Cut out of a longer name on weak evidence. */
+  isGuess?: boolean;
 }
 
 export interface Dates {
@@ -74,14 +76,23 @@ function addPiece(head: Head, piece: Piece): void {
   if (isContract(text) || isGrade(text) || isWebAddress(text) || isPostDetail(text))
     return void head.asides.push(piece);
   const link = text.includes(' http') ? text.lastIndexOf(' http') : 0;
-  if (link) return [text.slice(0, link), text.slice(link + 1)].forEach((part) => addPiece(head, pieceWith(piece, part)));
+  if (link)
+    return [text.slice(0, link), text.slice(link + 1)].forEach((part) =>
+      addPiece(head, pieceWith(piece, part)),
+    );
   if (isStreetAddress(text)) return void head.places.push(piece);
   const [, post, terms] = (text.endsWith(')') && /^(.+?) ?\(([^()]{20,})\)$/.exec(text)) || [];
   if (post && terms && isContract(terms))
     return [post, terms].forEach((part) => addPiece(head, pieceWith(piece, part)));
 
-  const [, ahead = '', middle, behind] = (text.includes(', ') && (PLACE_WITHIN.exec(text) ?? TOWN_BEFORE_DASH.exec(text))) || [];
-  if (middle && behind && (isPlace(middle) || (mayBeTown(middle) && !isLikelyTitle(ahead))) && isLikelyTitle(behind)) {
+  const [, ahead = '', middle, behind] =
+    (text.includes(', ') && (PLACE_WITHIN.exec(text) ?? TOWN_BEFORE_DASH.exec(text))) || [];
+  if (
+    middle &&
+    behind &&
+    (isPlace(middle) || (mayBeTown(middle) && !isLikelyTitle(ahead))) &&
+    isLikelyTitle(behind)
+  ) {
     addPiece(head, pieceWith(piece, ahead));
     head.places.push(pieceWith(piece, middle));
     addPiece(head, { ...pieceWith(piece, behind), position: piece.position + 0.5 });
@@ -103,7 +114,7 @@ function addPiece(head: Head, piece: Piece): void {
 
 function fieldOf(written: string): Field {
   const text = written.trim();
-  const label = /[:–-]/.test(text) ? FIELD_LABEL.exec(text) : null;
+  const label = /[:–-]/.test(text) ? FIELD_LABEL.exec(`${text} `) : null;
   const at = /^(?:at|[Cc]hez|bei) (?=\p{Lu})|^@ /u.exec(text)?.[0];
   if (at) return { text: text.slice(at.length), role: 'organization' };
   if (/ (?:at|@)$/.test(text)) return { text: text.replace(/ \S+$/, ''), role: 'title' };

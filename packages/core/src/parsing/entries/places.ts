@@ -43,7 +43,16 @@ function withUsualPlace(head: Head, usual: Piece[], reader: Reader): Head {
 /** "Acme, India" looks like a town and its country, until the head is found to have no other organization. */
 function withOrganizationBack(head: Head, reader: Reader): Head {
   const place = head.places[0];
-  if (!place || place.position > 0 || place.cell === head.dates?.cell && head.dates.period.start === 0 && place.line === 0 && head.names[0]?.line === 1 || head.names.length !== 1) return head;
+  if (
+    !place ||
+    place.position > 0 ||
+    (place.cell === head.dates?.cell &&
+      head.dates.period.start === 0 &&
+      place.line === 0 &&
+      head.names[0]?.line === 1) ||
+    head.names.length !== 1
+  )
+    return head;
   const [, name, region] = /^([^,]+), (.+)$/.exec(place.text) ?? [];
   if (!name || !region || isKnownPlace(name) || !isCountryOrCity(region) || namesBoth(head.names, reader))
     return head;

@@ -16,6 +16,7 @@ import { pagesFromText } from '../text-pages';
 import { capitalizedShare, isCapitals } from '../words/letters';
 import { isTitle } from '../words/names';
 import { isLink } from '../words/reach';
+import { doubtsOf } from './doubts';
 import { assignFields, type Fields } from './fields';
 import { groupEntries, type EntryLines } from './group-entries';
 import { judgeLines } from './head-lines';
@@ -84,6 +85,14 @@ function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, rec
     bullets: [],
   };
   noteFields(entry, fields, { cells: head, sure: !reader.isWork }, recorder);
+  if (reader.kind === 'experience')
+    recorder.doubts.push(
+      ...doubtsOf(
+        entry,
+        fields,
+        asides.filter((aside) => !isNote(aside, reader)),
+      ),
+    );
   const whereabouts = places[0] ?? extras[0];
   if (whereabouts) recorder.note(`${id}.location`, [whereabouts.cell], { sure: extras.length === 0 });
 
@@ -100,7 +109,11 @@ function withTitleFromBody(group: EntryLines, reader: Reader): EntryLines {
   const { head, body } = group;
   const [first, second] = body;
   if (!reader.isWork || !first || !second || first.text.length > 50) return group;
-  const isMisplaced = (!lookAlike(first, second) || first.mark !== second.mark || isCapitals(first.text)) && isTitle(first.text) && capitalizedShare(first.text) > 0.7 && !head.some((line) => holdsTitle(line, reader));
+  const isMisplaced =
+    (!lookAlike(first, second) || first.mark !== second.mark || isCapitals(first.text)) &&
+    isTitle(first.text) &&
+    capitalizedShare(first.text) > 0.7 &&
+    !head.some((line) => holdsTitle(line, reader));
   return isMisplaced ? { head: [...head, first], body: body.slice(1) } : group;
 }
 

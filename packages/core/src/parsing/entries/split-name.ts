@@ -30,13 +30,11 @@ const JOINTS = [
   { pattern: /, /g, trust: 0.5 },
   { pattern: / \((?=[^()]+\)$)/g, trust: 0.2 },
   {
-    pattern: new RegExp(
-      ` ${anyOf(inAnyLanguage(({ entries }) => entries.at))} (?=\\p{Lu})`,
-      'gu',
-    ),
+    pattern: new RegExp(` ${anyOf(inAnyLanguage(({ entries }) => entries.at))} (?=\\p{Lu})`, 'gu'),
     trust: 0,
   },
 ];
+const LEAST_SURE_SPLIT = 0.55;
 const WORD_BEFORE_CAPITAL = /(\p{L}+)(?:\.| I{1,3})?(?= \p{Lu})/gu;
 const BARE_RANK =
   /^(?:(?:senior|sr\.?|associate|assistant|executive|vice) )*(?:director|manager|president|[se]?vp|head|lead|analyst|intern),/i;
@@ -101,7 +99,9 @@ function splitAt({ at, mark, trust }: Cut, piece: Piece, reader: Reader): Split 
   const fit = Math.max(fitOf(left, right, reader), fitOf(right, left, reader));
   // A tie goes to the first cut ("Cook, Acme, Whitby"), unless the title there is only a rank ("Director, Sales, Acme").
   const tieBreak = (BARE_RANK.test(text) ? at : -at) / 10_000;
-  return { pieces: [first, second], strength: trust + fit - 0.3 + tieBreak };
+  const strength = trust + fit - 0.3 + tieBreak;
+  first.isGuess = second.isGuess = strength < LEAST_SURE_SPLIT;
+  return { pieces: [first, second], strength };
 }
 
 /** The best way to read one piece as both a title and an organization. */

@@ -24,7 +24,10 @@ const MOST_RUNS_WITH_HOLES = 50;
 function isWithinSentence(runs: Run[], last: Run, next: Run): boolean {
   if (last.face !== next.face || last.text.endsWith(':') || /[\d@]|\.\p{L}/u.test(next.text)) return false;
   const follows = (run: Run) => /^\(?\p{Ll}/u.test(run.text);
-  return (follows(next) && (runs.length > 1 || follows(last))) || (last.text.length > 60 && last.text.endsWith('.'));
+  return (
+    (follows(next) && (runs.length > 1 || follows(last))) ||
+    (last.text.length > 60 && last.text.endsWith('.'))
+  );
 }
 
 function canFollow({ runs, last }: Chain, next: Run, widestGap: number): boolean {

@@ -13,7 +13,8 @@ const PAGE_LABEL =
   /^(?:.{0,60}\bpage:? ?\d{1,2}(?: ?(?:of|\/) ?\d{1,2})?\W*|page \d{1,2}(?: of \d{1,2})? ?[|–-].{0,60}|\d{1,2} ?\| ?page)$/i;
 /** "2", "- 2 -", "Ann Lee | 2/3". */
 const BARE_PAGE_NUMBER = /^(?:.{0,60}[|–—·•-] )?\W{0,2}0?(\d{1,2})(?: ?(?:of|\/) ?\d{1,2})?\W{0,2}$/;
-const STAMP = /^[\p{L} .]{5,40} [|–] [1-9]\/[1-9]$|^last updated\b.{0,24}$|^(?:curr[ií]cul(?:o|um v[ií]tae)|r[ée]sum[ée]|cv|lebenslauf)$/iu;
+const STAMP =
+  /^[\p{L} .]{5,40} [|–] [1-9]\/[1-9]$|^last updated\b.{0,24}$|^(?:curr[ií]cul(?:o|um v[ií]tae)|r[ée]sum[ée]|cv|lebenslauf)$/iu;
 /** How near the top or bottom of the paper running heads sit, as a share of its height. */
 const MARGIN = 0.1;
 const GAP_IN_LINES = 1.8;

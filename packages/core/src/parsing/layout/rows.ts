@@ -47,7 +47,11 @@ function joinAtColons(line: Cell[]): Cell[] {
   const cells: Cell[] = [];
   for (const cell of line) {
     const label = cell.text.startsWith(':') && cells.pop();
-    cells.push(label ? revised(label, { text: label.text + cell.text.replace(/^:-? */, ': '), right: cell.right }) : cell);
+    cells.push(
+      label
+        ? revised(label, { text: label.text + cell.text.replace(/^:-? */, ': '), right: cell.right })
+        : cell,
+    );
   }
   return cells;
 }

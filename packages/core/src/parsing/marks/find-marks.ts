@@ -1,24 +1,89 @@
-import { linesOf, type ParseMark } from '../../resume';
-import type { ParsedResume } from '../parsed-resume';
-import { hasRange } from '../words/dates';
-import { capitalizedShare } from '../words/letters';
+import { entriesOf, SECTIONS, WHOLE_RESUME, type ParseMark, type Resume, type Section } from '../../resume';
+import { isLikelyTitle, isTitle } from '../words/names';
+import { findEmail, findPhone } from '../words/reach';
+import { jobMarks } from './job-marks';
+import { bulletMarks, lostJobMark } from './line-marks';
 
-/** The places where the result is implausible, or where the evidence was weak. */
-export function findMarks({
-  resume,
-  sources,
-  unplacedIds,
-}: Omit<ParsedResume, 'marks' | 'isResume'>): ParseMark[] {
-  const marks: ParseMark[] = [];
-  for (const { line } of linesOf(resume)) {
-    const { id, text } = line;
-    const at = { key: id, quote: text };
-    if (hasRange(text) && capitalizedShare(text) > 0.7)
-      marks.push({ ...at, message: 'This line has dates, as a job has.', repair: { kind: 'job', id } });
-    else if (unplacedIds.includes(id))
-      marks.push({ ...at, message: 'We could not place this line.', repair: { kind: 'move', id } });
+const whole = (message: string): ParseMark => ({ key: WHOLE_RESUME, quote: '', message });
+
+function contactMarks({ contact, headline }: Resume, readingOrder: string[]): ParseMark[] {
+  const top = readingOrder.slice(0, 12);
+  const missing = (field: string, what: string) => ({
+    key: `contact.${field}`,
+    quote: '',
+    message: `We could not tell ${what}.`,
+  });
+  return [
+    !contact.fullName && (contact.email || contact.phone || !isLikelyTitle(headline))
+      ? missing('fullName', 'your name')
+      : [],
+    !contact.email && readingOrder.some((line) => findEmail(line))
+      ? missing('email', 'your email address')
+      : [],
+    !contact.phone && top.some((line) => (findPhone(line)?.length ?? 0) > 9)
+      ? missing('phone', 'your phone number')
+      : [],
+  ].flat();
+}
+
+function sectionMarks(section: Section, hasJobs: boolean): ParseMark[] {
+  const { kind, lines, entries } = section;
+  if (kind === 'experience') {
+    const loose = lines.flatMap((line) => lostJobMark(line) ?? []);
+    const [first] = lines;
+    // A section of bullets alone is a functional resume's, if the jobs are listed elsewhere.
+    if (first && loose.length === 0 && (entries.length > 0 || !hasJobs))
+      loose.push({
+        key: first.id,
+        quote: first.text,
+        message: 'This belongs to no job.',
+        repair: { kind: 'job', id: first.id },
+      });
+    return [...loose, ...jobMarks(entries), ...entries.flatMap(({ bullets }) => bulletMarks(bullets))];
   }
-  for (const [key, { sure }] of Object.entries(sources))
-    if (!sure && key.includes('.')) marks.push({ key, quote: '', message: 'We were not sure of this.' });
-  return marks;
+  // A line or two, or details such as "Nationality: Irish", are at home under Additional Information.
+  const unplaced =
+    kind === 'other' && !section.heading ? lines.filter(({ text }) => !/^[^:]{2,30}:/.test(text)) : [];
+  if (unplaced.length > 2)
+    return unplaced.map(
+      (line) =>
+        lostJobMark(line) ?? {
+          key: line.id,
+          quote: line.text,
+          message: 'We could not place this line.',
+          repair: { kind: 'move', id: line.id },
+        },
+    );
+  if (hasJobs && (kind !== 'other' || section.heading) && kind !== 'summary' && kind !== 'skills') return [];
+  const strayJobs = entries
+    .filter(
+      ({ title, organization, startDate }) =>
+        !SECTIONS[kind].isPost && kind !== 'education' && isTitle(title) && organization && startDate,
+    )
+    .map(({ id, title }): ParseMark => ({
+      key: `${id}.title`,
+      quote: title,
+      message: 'This reads like a job.',
+      repair: { kind: 'job', id },
+    }));
+  return [...(kind === 'education' ? [] : lines.flatMap((line) => lostJobMark(line) ?? [])), ...strayJobs];
+}
+
+/** The places where the result is implausible, after those that the parser itself doubted. */
+export function findMarks(resume: Resume, readingOrder: string[], doubted: ParseMark[]): ParseMark[] {
+  const hasJobs = entriesOf(resume, 'experience').length > 0;
+  const marks = [
+    ...(resume.language === 'other'
+      ? [
+          whole(
+            'This resume is in a language that is not read yet. Its text is kept, but check where each part went.',
+          ),
+        ]
+      : []),
+    ...contactMarks(resume, readingOrder),
+    ...resume.sections.flatMap((section) => sectionMarks(section, hasJobs)),
+    ...doubted,
+  ];
+  const keys = new Set<string>();
+  return marks.filter(({ key }) => !keys.has(key) && keys.add(key));
 }

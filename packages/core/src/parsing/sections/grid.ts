@@ -22,7 +22,8 @@ function readDown(grid: Row[]): Row[] {
 
 /** A list of two is one, if longer lists start where it does. */
 const isLabelBeside = (list: Cell, rows: Row[]): boolean =>
-  list.text.includes(',') && rows.some(({ cells: [, other] }) => other && Math.abs(other.x - list.x) < 2 && /,.*,/.test(other.text));
+  list.text.includes(',') &&
+  rows.some(({ cells: [, other] }) => other && Math.abs(other.x - list.x) < 2 && /,.*,/.test(other.text));
 
 function opensWithLabel({ cells }: Row, rows: Row[]): boolean {
   const label = cells[0];
@@ -30,7 +31,9 @@ function opensWithLabel({ cells }: Row, rows: Row[]): boolean {
   if (!label || !list || label.mark) return false;
   if (label.text.endsWith(':')) return true;
   return (
-    cells.length === 2 && !/[,:]/.test(label.text) && (!lookAlike(label, list) || /,.*,/.test(list.text) || isLabelBeside(list, rows))
+    cells.length === 2 &&
+    !/[,:]/.test(label.text) &&
+    (!lookAlike(label, list) || /,.*,/.test(list.text) || isLabelBeside(list, rows))
   );
 }
 

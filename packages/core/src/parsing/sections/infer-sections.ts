@@ -37,7 +37,12 @@ function firstJob(rows: Row[]): number {
       rows.slice(Math.max(0, i - HEAD_REACH - 2), i + HEAD_REACH + 1).some(hasTitle),
   );
   let start = dated;
-  while (start > 0 && dated - start < HEAD_REACH + 2 && isShortHead(rows[start - 1]?.cells[0]) && isCloseUnder(rows[start]))
+  while (
+    start > 0 &&
+    dated - start < HEAD_REACH + 2 &&
+    isShortHead(rows[start - 1]?.cells[0]) &&
+    isCloseUnder(rows[start])
+  )
     start--;
   return start;
 }
@@ -59,9 +64,16 @@ const MAY_HEAD = {
 
 function kindByContent({ heading, kind, rows }: SectionRows, hasStudies: boolean): SectionRows['kind'] {
   if (!heading) return kind;
-  if (kind === 'experience') return MAY_HEAD.skills.test(heading) && !rows.some(({ text }) => hasRange(text)) ? 'skills' : kind;
-  const mayBeStudies = !hasStudies && (kind === undefined || (kind !== 'summary' && MAY_HEAD.degrees.test(heading)));
-  if (mayBeStudies && rows.slice(0, 3).some(({ text }) => degreeEvidence(text) > 0) && countOf(rows, ({ text }) => schoolEvidence(text)) > 0) return 'education';
+  if (kind === 'experience')
+    return MAY_HEAD.skills.test(heading) && !rows.some(({ text }) => hasRange(text)) ? 'skills' : kind;
+  const mayBeStudies =
+    !hasStudies && (kind === undefined || (kind !== 'summary' && MAY_HEAD.degrees.test(heading)));
+  if (
+    mayBeStudies &&
+    rows.slice(0, 3).some(({ text }) => degreeEvidence(text) > 0) &&
+    countOf(rows, ({ text }) => schoolEvidence(text)) > 0
+  )
+    return 'education';
   const mayBeJobs = (kind === undefined || kind === 'other') && MAY_HEAD.jobs.test(heading);
   return mayBeJobs && firstJob(rows) === 0 ? 'experience' : kind;
 }

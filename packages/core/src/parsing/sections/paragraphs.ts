@@ -75,7 +75,8 @@ function widestPitch(seam: Seam, { leading }: Wrapping): number {
 
 function continuesInLowerCase({ paragraph, last, open, ended, full, hangs, aligned }: Seam): boolean {
   // Where everything is typed in lower case, or after a job's dates, lower case tells nothing.
-  const isTyped = last.origin === 'text' && (startsLow(paragraph.text) || (!paragraph.mark && hasRange(last.text)));
+  const isTyped =
+    last.origin === 'text' && (startsLow(paragraph.text) || (!paragraph.mark && hasRange(last.text)));
   if (isTyped && !open && !hangs) return false;
   const isUnfinished = !ended && (paragraph.mark === 'bullet' || last.text.length > 45);
   return (aligned || (full && !ended)) && (full || open || hangs || isUnfinished);
@@ -103,10 +104,13 @@ function continuesWithCapital(seam: Seam, wrapping: Wrapping, { isList }: Option
   if (open && last.cells.length === 1) return true;
   if (opensJob(seam)) return false;
   const isAmongBullets = paragraph.mark === 'bullet' && !ended && seam.ahead[0]?.mark === 'bullet';
-  if (isAmongBullets && row.origin === 'text' && (full || row.text.endsWith('.'))) return true;
+  const mayHaveWrapped = wrapping.edge < Infinity && last.text.length > Math.max(60, row.text.length);
+  if (isAmongBullets && row.origin === 'text' && (full || (mayHaveWrapped && row.text.endsWith('.'))))
+    return true;
   if (!full || last.text.endsWith(':') || /^[\p{L} &]{3,30}: /u.test(row.text)) return false;
   if (paragraph.mark === 'bullet') return !ended && capitalizedShare(row.text) < 1;
-  if (!lookAlike(row, last) && !(isList && last.lead && !row.lead) && capitalizedShare(row.text) > 0.7) return false;
+  if (!lookAlike(row, last) && !(isList && last.lead && !row.lead) && capitalizedShare(row.text) > 0.7)
+    return false;
   if (wrapping.spacesItems()) return true;
   if (!ended) return !opensWithVerb(row.text) && !(isList && startsNextItem(seam));
   // A full line that ends a sentence may end an item or not. Lists are indented; paragraphs are not.
@@ -138,7 +142,11 @@ export function paragraphsOf(rows: Row[], conventions: Conventions, options: Opt
   const paragraphs: Paragraph[] = [];
   let paragraph: Paragraph | undefined;
   for (const [i, row] of rows.entries()) {
-    if (paragraph && !row.mark && continues(seamOf(paragraph, row, rows.slice(i + 1, i + 3), wrapping), wrapping, options)) {
+    if (
+      paragraph &&
+      !row.mark &&
+      continues(seamOf(paragraph, row, rows.slice(i + 1, i + 3), wrapping), wrapping, options)
+    ) {
       paragraph.text = joinWrapped(paragraph.text, row.text, conventions);
       paragraph.rows.push(row);
     } else paragraphs.push((paragraph = paragraphOf(row)));

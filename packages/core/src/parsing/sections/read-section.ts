@@ -34,8 +34,12 @@ function listedCertificates(paragraph: Paragraph, isAlone: boolean): Paragraph[]
   const { text, mark } = paragraph;
   const items = text.split(isAlone && !/[;•|(]/.test(text) ? ', ' : /; | [•|] /);
   const isName = (item: string) =>
-    capitalizedShare(item) > 0.6 && !isMostlyDate(item) && !isPlace(item) && organizationEvidence(item) < LIKELY_ORGANIZATION;
-  const isList = !mark && (items.length > 2 || (items.length === 2 && isCapitals(text))) && items.every(isName);
+    capitalizedShare(item) > 0.6 &&
+    !isMostlyDate(item) &&
+    !isPlace(item) &&
+    organizationEvidence(item) < LIKELY_ORGANIZATION;
+  const isList =
+    !mark && (items.length > 2 || (items.length === 2 && isCapitals(text))) && items.every(isName);
   return isList ? items.map((item) => ({ ...paragraph, text: item, mark: 'bullet' })) : [paragraph];
 }
 
@@ -49,7 +53,10 @@ function contentOf(part: SectionRows, conventions: Conventions, recorder: Record
   }
   const isGrid = kind !== 'summary' && countOf(rows, ({ cells }) => cells.length > 1) > rows.length / 3;
   const paragraphs = paragraphsOf(isGrid ? unstack(rows) : rows, conventions, { isList: kind !== 'summary' });
-  const items = kind === 'certificates' ? paragraphs.flatMap((each) => listedCertificates(each, paragraphs.length === 1)) : paragraphs;
+  const items =
+    kind === 'certificates'
+      ? paragraphs.flatMap((each) => listedCertificates(each, paragraphs.length === 1))
+      : paragraphs;
   return { lines: linesFrom(items, leftEdgeOf(rows), recorder) };
 }
 

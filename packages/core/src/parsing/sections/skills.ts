@@ -24,7 +24,9 @@ function tidyItem(written: string): string {
 /** Splits at the strongest separator that the list uses, outside brackets. */
 function itemsOf(list: string): string[] {
   const outside = list.includes('(') ? list.replace(/\([^()]*\)/g, ({ length }) => '_'.repeat(length)) : list;
-  const weak = /[,;|•·]/.test(outside) ? undefined : WEAK_SEPARATORS.find((mark) => outside.split(mark).length > 2);
+  const weak = /[,;|•·]/.test(outside)
+    ? undefined
+    : WEAK_SEPARATORS.find((mark) => outside.split(mark).length > 2);
   const separator = weak ?? (/;./.test(outside) ? STRONG_SEPARATOR : ANY_SEPARATOR);
   const items: string[] = [];
   let start = 0;

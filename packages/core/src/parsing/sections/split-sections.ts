@@ -21,7 +21,8 @@ export interface SectionRows {
 const LONGEST_HALF = { top: 24, bottom: 20 };
 const CLOSING_NOUN = /^(?:experience|history|summary|skills)$/i;
 const OPENING_WORD = /^(?:work|professional|employment|career|technical|volunteer|relevant)$/i;
-const RUN_IN_NOUN = /skills|education|experience|summary|objective|profile|cert|licen[sc]|internships|projects|employment|work history/i;
+const RUN_IN_NOUN =
+  /skills|education|experience|summary|objective|profile|cert|licen[sc]|internships|projects|employment|work history/i;
 const CONTINUED = /\bcont(?:inued|['’]d|\b)/i;
 
 const withoutFirstCell = (row: Row): Row[] => (row.cells.length > 1 ? [rowOf(row.cells.slice(1), row)] : []);
@@ -72,7 +73,9 @@ function runInLabelOf(row: Row, isAfterJobs: boolean): string | undefined {
   const beforeColon = text.includes(':') ? /^[\p{L} &]{5,30}(?=: \S)/u.exec(text)?.[0] : undefined;
   const inCapitals = row.origin === 'text' ? /^[A-Z][A-Z &]{4,28}(?= [A-Z][a-z])/.exec(text)?.[0] : lead;
   const label = beforeColon ?? (inCapitals && isCapitals(inCapitals) ? inCapitals : undefined);
-  return label && RUN_IN_NOUN.test(label) && (isCapitals(label) || isSetApart(row) || isAfterJobs) ? label : undefined;
+  return label && RUN_IN_NOUN.test(label) && (isCapitals(label) || isSetApart(row) || isAfterJobs)
+    ? label
+    : undefined;
 }
 
 /** "Skills: Excel, payroll" opens a section on its own line, in a resume with no such heading elsewhere. */

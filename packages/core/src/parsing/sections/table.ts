@@ -22,7 +22,8 @@ function recordsOf(rows: Row[]): Cell[][] {
   let isOpen = false;
   for (const { cells, pitch = 0, size } of rows) {
     const date = cells.find(({ text }) => text.length < 35 && mayHoldDate(text));
-    if (records.length === 0 || (date && !isOpen) || (cells.length > 2 && pitch > 1.7 * size)) records.push([]);
+    if (records.length === 0 || (date && !isOpen) || (cells.length > 2 && pitch > 1.7 * size))
+      records.push([]);
     records.at(-1)?.push(...cells);
     isOpen = /(?:[-–—]| to)$/.test(date?.text ?? '');
   }

@@ -89,7 +89,12 @@ export const isTitle = (text: string): boolean => titleEvidence(text) === CERTAI
 export const isLikelyTitle = (text: string): boolean => titleEvidence(text) >= LIKELY_TITLE;
 
 export const degreeEvidence = (text: string): number =>
-  Number(wordsOf(text).some((word, i) => i < 4 && word.isDegree) || /\b[AO]\W{1,2}[Ll]evels?\b|\b[BM]\.? ?[AE]\b|\b1[02]th\b|\bClass X|Secondary (?:\(|Cert|Educ)/.test(text));
+  Number(
+    wordsOf(text).some((word, i) => i < 4 && word.isDegree) ||
+      /\b[AO]\W{1,2}[Ll]evels?\b|\b[BM]\.? ?[AE]\b|\b1[02]th\b|\bClass X|Secondary (?:\(|Cert|Educ)/.test(
+        text,
+      ),
+  );
 export const schoolEvidence = (text: string): number => Number(SCHOOL.test(text));
 
 export const isLegalForm = (text: string): boolean => wordsOf(text).every((word) => word.isLegalForm);

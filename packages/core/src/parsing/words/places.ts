@@ -15,11 +15,15 @@ const POSTCODE =
   /,? ?\b(?:\d{5}(?:-\d{4})?|\d{3} ?\d{3}|\d{4}|[A-Z]{1,2}\d[A-Z\d]? \d[A-Z]{2}|[A-Z]\d[A-Z] ?\d[A-Z]\d)$/;
 const CITY_PREFIX =
   /^(?:san|santa|los|las|new|fort|ft\.?|st\.?|saint|north|south|east|west|lake|port|mount|el|la)$/i;
-const CITY_SUFFIX = /^(?:valley|beach|park|falls|springs|heights|hills?|station|creek|grove|rock|bay|harbor|rapids)$/i;
+const CITY_SUFFIX =
+  /^(?:valley|beach|park|falls|springs|heights|hills?|station|creek|grove|rock|bay|harbor|rapids)$/i;
 const STREET_ADDRESS = new RegExp(
   String.raw`^(?:no\.? ?|#|flat |apt\.? )?\d+[\w/-]*,? .*\b${STREET_PATTERN}\b|^p\.?o\.? box`,
   'i',
 );
+
+/** Of most of Europe: "Lindenweg 4, 34117 Kassel". */
+const POSTCODE_FIRST = /(?:^|, )\d{5},? \p{Lu}[\p{L} -]+(?:, \p{L}+)?$/u;
 
 const isRegion = (name: string): boolean => placeKindsOf(name).some((kind) => kind !== 'city');
 const isCity = (name: string): boolean => placeKindsOf(name).includes('city');
@@ -41,7 +45,7 @@ export const isStreetAddress = (text: string): boolean =>
   /\d/.test(text) && (STREET_ADDRESS.test(text) || /^[^,]+, [A-Z]{2} \d{5}\b/.test(text)) && !namesWork(text);
 
 export const isPostalAddress = (text: string): boolean =>
-  text.length < 110 && (STREET_ADDRESS.test(text) || endsInPostcode(text));
+  text.length < 110 && (STREET_ADDRESS.test(text) || endsInPostcode(text) || POSTCODE_FIRST.test(text));
 
 /** A known place, a choice of them ("Reno / Remote"), or a town and its region with no comma ("Reno NV"). */
 const isPlacePart = (part: string): boolean =>
@@ -55,7 +59,8 @@ function closingTownOf(text: string): string {
   const known = [3, 2, 1].find(
     (count) => count < words.length && isKnownPlace(words.slice(-count).join(' ')),
   );
-  const isTwoWords = CITY_PREFIX.test(words.at(-2) ?? '') || (words.length > 2 && CITY_SUFFIX.test(words.at(-1) ?? ''));
+  const isTwoWords =
+    CITY_PREFIX.test(words.at(-2) ?? '') || (words.length > 2 && CITY_SUFFIX.test(words.at(-1) ?? ''));
   return words.slice(-(known ?? (isTwoWords ? 2 : 1))).join(' ');
 }
 
@@ -66,7 +71,8 @@ function townBefore(region: string, part: string): string {
   if (dashed && mayBeTown(dashed) && (isCity(dashed) || !isCity(closingTownOf(part)))) return dashed;
   const town = closingTownOf(part);
   // Copied text parts an employer from its town by no more than a space.
-  const endsInCity = isCity(town) && !isCity(part) && !CITY_PREFIX.test(part.split(' ', 1)[0] ?? '') && town !== 'City';
+  const endsInCity =
+    isCity(town) && !isCity(part) && !CITY_PREFIX.test(part.split(' ', 1)[0] ?? '') && town !== 'City';
   if (mayBeTown(part) && countWords(part) <= 3 && !endsInCity) return part;
   const isPlain = /^[A-Z]{2}$/.test(region) || isCity(town);
   return isPlain && mayBeTown(town) && !part.endsWith(` of ${town}`) ? town : '';
@@ -83,7 +89,13 @@ function splitAtCommas(text: string): PlaceSplit {
   let kept = parts.length;
   while (kept > 0 && isPlacePart(parts[kept - 1] as string)) kept--;
   // Any country's code is known by the city before it.
-  if (kept === parts.length && kept > 1 && /^[A-Z]{2}$/.test(parts[kept - 1] as string) && isCity(closingTownOf(parts[kept - 2] as string))) kept--;
+  if (
+    kept === parts.length &&
+    kept > 1 &&
+    /^[A-Z]{2}$/.test(parts[kept - 1] as string) &&
+    isCity(closingTownOf(parts[kept - 2] as string))
+  )
+    kept--;
   if (kept === parts.length) return splitAfter(text.replace(/(?<=\S) (?:Remote|Hybrid)$/, ''), text);
   if (kept === 0) return splitAfter('', text);
 

@@ -1,0 +1,73 @@
+import { countOf } from '../../lists';
+import { standardKindOf, type Line, type ParseMark, type Repair } from '../../resume';
+import { readJobSentence } from '../entries/head-text';
+import { hasRange } from '../words/dates';
+import { capitalizedShare, countWords, startsLow } from '../words/letters';
+import { isOpenEnded } from '../words/line-ends';
+import { isTitle } from '../words/names';
+import { opensWithVerb } from '../words/verbs';
+
+const CAPITALS_AT_END = /(?<=^|[\p{Ll}\d.] )\p{Lu}[\p{Lu} &]{4,30}:?$/u;
+const INNER_BULLET = / [•●▪] /;
+/** A capital after a word in lower case, with no period between them. */
+const UNMARKED_START = /(?<=\p{Ll}{3} )\p{Lu}\p{Ll}+ed (?=\p{Ll})/u;
+
+const mark = ({ id, text }: Line, message: string, repair?: Repair): ParseMark => ({
+  key: id,
+  quote: text,
+  message,
+  repair,
+});
+
+/** A line that names a job and its dates. */
+export function lostJobMark(line: Line): ParseMark | undefined {
+  const { id, text } = line;
+  const isHead =
+    hasRange(text) && ((text.length < 140 && capitalizedShare(text) > 0.6) || readJobSentence(text));
+  return isHead ? mark(line, 'This has dates, as a job has.', { kind: 'job', id }) : undefined;
+}
+
+function runOnMark(line: Line): ParseMark | undefined {
+  const { id, text } = line;
+  const capitals = /[A-Z:]$/.test(text) ? CAPITALS_AT_END.exec(text) : null;
+  if (capitals && standardKindOf(capitals[0]))
+    return mark(line, 'A heading may have been taken for text here.', {
+      kind: 'split',
+      id,
+      at: capitals.index,
+    });
+  const bullet = text.search(INNER_BULLET);
+  const start = bullet > 0 ? bullet + 1 : text.search(UNMARKED_START);
+  const isTwo =
+    start > 25 &&
+    (bullet > 0 || (opensWithVerb(text.slice(start)) && !isOpenEnded(text.slice(0, start - 1))));
+  return isTwo
+    ? mark(line, 'This may be two lines run together.', { kind: 'split', id, at: start })
+    : undefined;
+}
+
+/** What is implausible among one job's bullets, judged by how the rest of them are written. */
+export function bulletMarks(lines: Line[]): ParseMark[] {
+  const isCased = countOf(lines, ({ text }) => startsLow(text)) < lines.length / 2;
+  const areSentences = countOf(lines, ({ text }) => text.endsWith('.')) > lines.length / 2;
+  const hasBullets = lines.some(({ prose }) => !prose);
+  return lines.flatMap((line, i) => {
+    const { id, text, prose } = line;
+    const above = lines[i - 1]?.text;
+    const found = lostJobMark(line) ?? runOnMark(line);
+    if (found) return found;
+    const isBrokenOff =
+      above !== undefined &&
+      !/[.:;!?]$/.test(above) &&
+      ((isCased && startsLow(text)) ||
+        (isOpenEnded(above) && !opensWithVerb(text)) ||
+        (areSentences && text.endsWith('.') && !opensWithVerb(text) && text.length < above.length / 2));
+    if (isBrokenOff) return mark(line, 'This may be the end of the line above.', { kind: 'join', id });
+    const isName = countWords(text) < 8 && capitalizedShare(text) === 1 && !/[.:,]/.test(text);
+    if (isName && isTitle(text) && !/^\p{L}+ed /u.test(text) && (prose || i === 0 || i === lines.length - 1))
+      return mark(line, 'This reads like a job title.', { kind: 'job', id });
+    const isOdd =
+      prose && hasBullets && (text.startsWith('(') || (i > 0 && (isName || /^[\p{L} ]{3,25}:/u.test(text))));
+    return isOdd ? mark(line, 'This may not be one of the job’s bullets.', { kind: 'move', id }) : [];
+  });
+}
