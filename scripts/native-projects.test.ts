@@ -5,6 +5,7 @@ import { createRequire } from 'node:module';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { afterAll, beforeAll, describe, expect, it } from 'vitest';
+import eas from '../apps/mobile/eas.json';
 import mobile from '../apps/mobile/package.json';
 import { expo } from './expo';
 import { filesIn } from './files';
@@ -41,6 +42,17 @@ describe('the iOS project', () => {
     expect(project).toContain('PrivacyInfo.xcprivacy in Resources');
   });
 
+  it('has a scene, without which iOS 27 stops it at launch', () => {
+    const { UISceneConfigurations } = readPlist(iosFile('Info.plist')).UIApplicationSceneManifest;
+    expect(UISceneConfigurations.UIWindowSceneSessionRoleApplication).toHaveLength(1);
+  });
+
+  it('writes a source map where cloud builds keep it', () => {
+    const project = readFileSync(join(copy, 'ios/HonestResume.xcodeproj/project.pbxproj'), 'utf8');
+    expect(project).toContain('SOURCEMAP_FILE = "$(SRCROOT)/main.jsbundle.map";');
+    expect(eas.build.preview.buildArtifactPaths).toContain('ios/main.jsbundle.map');
+  });
+
   it('asks only for the camera, photos and the local network, and says why', () => {
     const reasons = Object.entries(readPlist(iosFile('Info.plist'))).filter(([key]) =>
       key.endsWith('UsageDescription'),
@@ -48,6 +60,8 @@ describe('the iOS project', () => {
     expect(Object.fromEntries(reasons)).toEqual({
       NSCameraUsageDescription: expect.stringContaining('is not uploaded'),
       NSPhotoLibraryUsageDescription: expect.stringContaining('is not uploaded'),
+      // Never asked for, but App Review wants it of any app whose code could.
+      NSMicrophoneUsageDescription: expect.stringContaining('never records'),
       NSLocalNetworkUsageDescription: expect.stringContaining('your own computer'),
     });
   });

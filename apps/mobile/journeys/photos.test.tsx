@@ -15,9 +15,12 @@ const CORNERS = [
 
 beforeEach(() => {
   rmSync(join(phone.folder, 'honest-resume.db'), { force: true });
-  phone.camera = 'not-determined';
+  Object.assign(phone, { camera: 'not-determined', canCrop: true, crops: [] });
   // jest-expo's own stand-in has an older signature than React Native calls.
-  jest.spyOn(Image, 'getSize').mockImplementation(async (_uri, onSize) => onSize?.(3000, 3000));
+  jest.spyOn(Image, 'getSize').mockImplementation(async (_uri, onSize) => {
+ onSize?.(2100, 2970);
+ return { width: 2100, height: 2970 };
+});
   const { words } = seenAs(PRINTED_LINES, { tilt: 0.12, boxes: Platform.OS === 'ios' ? 'line' : 'ink' });
   phone.printedWords = words.map(({ text, confidence, x, y, width, height, angle }) => ({
     text,
@@ -59,4 +62,24 @@ test('with the camera refused, Settings and the library are offered', async () =
   expect(openSettings).toHaveBeenCalled();
   await press('Choose from library');
   await sees('Page 1');
+});
+
+test('a shot that cannot be cropped is kept whole', async () => {
+  Object.assign(phone, { allowsCamera: true, canCrop: false });
+  await launch();
+  await press(/^Photo/);
+  await press('Take a photo');
+  await press('Take photo');
+  await sees('Page 1');
+  expect(readdirSync(join(phone.folder, 'cache'))).toEqual([]);
+});
+
+test('the crop opens on the whole of an A4 page', async () => {
+  await launch();
+  await press(/^Photo/);
+  await press('Choose from library');
+  await sees('Page 1');
+  const [{ width, height }] = phone.crops as { width: number; height: number }[];
+  if (Platform.OS === 'ios') expect(width / height).toBeCloseTo(210 / 297, 3);
+  else expect(width).toBeUndefined();
 });

@@ -12,6 +12,9 @@ export const phone = {
   printed: [] as string[],
   camera: 'not-determined' as 'not-determined' | 'authorized' | 'denied',
   allowsCamera: true,
+  /** False before Android 11. */
+  canCrop: true,
+  crops: [] as object[],
   /** What the system's recognition finds in any picture. */
   printedWords: [] as object[],
   excludedFromBackup: [] as string[],

@@ -26,9 +26,13 @@ const react = (): typeof import('react') => jest.requireActual('react');
 
 export const PHOTO_STAND_INS = {
   'expo-image-manipulator': { SaveFormat: { JPEG: 'jpeg' }, ImageManipulator: { manipulate: () => edit } },
+  'expo-image-picker': { launchImageLibraryAsync: async () => ({ assets: [{ uri: temporaryPicture() }] }) },
   'react-native-image-crop-picker': {
-    openPicker: async () => ({ path: temporaryPicture() }),
-    openCropper: async () => ({ path: temporaryPicture() }),
+    async openCropper(options: object) {
+      phone.crops.push(options);
+      if (!phone.canCrop) throw Object.assign(new Error(), { code: 'E_NO_LIBRARY_PERMISSION' });
+      return { path: temporaryPicture() };
+    },
     async clean() {},
   },
   'react-native-vision-camera': {

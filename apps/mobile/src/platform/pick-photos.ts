@@ -1,50 +1,51 @@
-import { LETTER_PAPER, PICTURE_LIMITS } from '@honest-resume/core/pages';
-import { Platform } from 'react-native';
-import {
-  clean,
-  openCropper,
-  openPicker,
-  type Image,
-  type PickerErrorCode,
-} from 'react-native-image-crop-picker';
-import { pickFile } from './pick-file';
-import { takeBytes } from './take-bytes';
+import { PICTURE_LIMITS } from '@honest-resume/core/pages';
+import { launchImageLibraryAsync } from 'expo-image-picker';
+import { Image, Platform } from 'react-native';
+import { clean, openCropper, type PickerErrorCode } from 'react-native-image-crop-picker';
+import { dropTemporary, takeBytes } from './take-bytes';
 
-const { longSide } = PICTURE_LIMITS;
+const CANCELED: PickerErrorCode = 'E_PICKER_CANCELLED';
+/** iOS answers while its picker is still sliding away, and shows nothing else until that has gone. */
+const PICKER_LEAVES_MS = Platform.OS === 'ios' ? 700 : 0;
 
-const CROP = {
-  mediaType: 'photo',
-  cropping: true,
-  freeStyleCropEnabled: true,
-  cropperToolbarTitle: 'Crop to the page',
-  compressImageQuality: 1,
-  // iOS fits the crop into this size, 200 by 200 unless told. Android would stretch the crop to it.
-  ...(Platform.OS === 'ios' && { width: Math.round(longSide * LETTER_PAPER), height: longSide }),
-} as const;
+/** iOS opens the crop at this shape and fits the result into it. Android would stretch the result to it. */
+async function cropSize(uri: string) {
+  if (Platform.OS !== 'ios') return {};
+  const { width, height } = await Image.getSize(uri);
+  const scale = PICTURE_LIMITS.longSide / Math.max(width, height);
+  return { width: Math.round(width * scale), height: Math.round(height * scale) };
+}
 
-const hasCode = (error: unknown, code: PickerErrorCode) => (error as { code?: string }).code === code;
-
-async function take(choice: Promise<Image>): Promise<Uint8Array[]> {
+/** Takes over a temporary file, and leaves no copy of it. Empty if the user backed out. */
+export async function cropPhoto(uri: string): Promise<Uint8Array[]> {
   try {
-    const { path } = await choice;
+    const { path } = await openCropper({
+      path: uri,
+      mediaType: 'photo',
+      freeStyleCropEnabled: true,
+      cropperToolbarTitle: 'Crop to the page',
+      compressImageQuality: 1,
+      ...(await cropSize(uri)),
+    });
     // iOS gives a path, and Android a URL.
-    return [await takeBytes(path.startsWith('/') ? `file://${path}` : path)];
+    const bytes = await takeBytes(path.startsWith('/') ? `file://${path}` : path);
+    dropTemporary(uri);
+    return [bytes];
   } catch (error) {
-    if (hasCode(error, 'E_PICKER_CANCELLED')) return [];
-    throw error;
+    // Before Android 11 the cropper wants a permission that we never ask for. The photo will do uncropped.
+    if ((error as { code?: string }).code !== CANCELED) return [await takeBytes(uri)];
+    dropTemporary(uri);
+    return [];
   } finally {
-    // The picker's other copies still say where the photo was taken.
+    // The cropper's other copies still say where the photo was taken.
     await clean().catch(() => undefined);
   }
 }
 
-export const cropPhoto = (uri: string): Promise<Uint8Array[]> => take(openCropper({ ...CROP, path: uri }));
-
-/** Empty if the user backed out. */
-export const pickPhotos = (): Promise<Uint8Array[]> =>
-  take(openPicker(CROP)).catch(async (error: unknown) => {
-    // The file picker needs no permission. Before Android 11 the library needs one that we never ask for.
-    if (!hasCode(error, 'E_NO_LIBRARY_PERMISSION')) throw error;
-    const file = await pickFile(['image/*'], PICTURE_LIMITS.bytes);
-    return file ? [file.bytes] : [];
-  });
+/** The system's own picker gives one picture, and needs no access to the library. Empty if the user backed out. */
+export async function pickPhotos(): Promise<Uint8Array[]> {
+  const { assets } = await launchImageLibraryAsync({ mediaTypes: 'images' });
+  if (!assets?.[0]) return [];
+  await new Promise((resolve) => setTimeout(resolve, PICKER_LEAVES_MS));
+  return cropPhoto(assets[0].uri);
+}

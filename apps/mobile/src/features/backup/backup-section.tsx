@@ -20,7 +20,7 @@ import { backupTools } from './backup-tools';
 
 const WHERE_WORK_LIVES = Platform.select({
   web: 'Your resumes are only in this browser, and clearing its site data removes them.',
-  default: 'Your resumes are only on this device. They are left out of iCloud and Android backups.',
+  default: 'Your resumes are only on this device. They are left out of its cloud backups.',
 });
 
 function describe({ resumes, applications, versions, drafts }: Restored): string {

@@ -1,8 +1,9 @@
+import { Platform } from 'react-native';
 import { LegalPage } from './legal-page';
 
 const PRIVACY = {
   'Your resume stays on your device': [
-    'Reading, scoring and exporting all happen on your device. There is no account. Resumes are kept out of iCloud and Android backups; Settings offers a backup file instead.',
+    'Reading, scoring and exporting all happen on your device. There is no account. Resumes are kept out of your phone’s cloud backups; Settings offers a backup file instead.',
   ],
   'What tailoring sends': [
     'Only when you tap Tailor, and only after you have agreed: the text that is to be worded, and the posting’s title and key terms. “What will be sent” shows the exact text first.',
@@ -17,9 +18,10 @@ const PRIVACY = {
   'Crash reports and usage counts': [
     'If reporting is set up in this build, the app sends them to Sentry with a random install ID, the app’s version and the kind of system. They hold no resume text, posting, name or purchase. Opt out in Settings, and both stop.',
   ],
-  'Text recognition on Android': [
+  ...(Platform.OS === 'android' && {
+  'Text recognition': [
     'Photos and scans are read on the phone by Google’s ML Kit. The image stays on the phone, but ML Kit sends Google its own usage metrics and an install ID. Our opt-out does not reach those.',
-  ],
+  ]}),
   Deleting: [
     'Delete All Data removes every resume, original, application, draft and cached export. It keeps your plan, this month’s count, your analytics choice and any server address. Files that you exported or backed up stay where you put them.',
   ],

@@ -5,7 +5,6 @@ import { BackHandler, Linking } from 'react-native';
 import { Camera, useCameraDevice, useCameraPermission, usePhotoOutput } from 'react-native-vision-camera';
 import type { CameraScreenProps } from '@/platform/camera.types';
 import { cropPhoto, pickPhotos } from '@/platform/pick-photos';
-import { dropTemporary } from '@/platform/take-bytes';
 import { Button, IconButton } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
 import { CameraIcon, ImagesIcon, SettingsIcon, XIcon } from '@/ui/icons';
@@ -18,9 +17,6 @@ const cameraProblem = () =>
     'camera',
     'The camera is not working right now. Try again, or choose a photo from your library.',
   );
-
-/** The shot is a temporary file, which goes whether or not the user keeps the crop. */
-const cropShot = (uri: string) => cropPhoto(uri).finally(() => dropTemporary(uri));
 
 /** Phones only: platform/camera.ts keeps it out of the web build. */
 export function CameraScreen({ onDone, onClose }: CameraScreenProps) {
@@ -46,7 +42,7 @@ export function CameraScreen({ onDone, onClose }: CameraScreenProps) {
 
   const shoot = useMutation({
     mutationFn: () => output.capturePhotoToFile({ flashMode: 'off' }, {}),
-    onSuccess: ({ filePath }) => onDone(() => cropShot(`file://${filePath}`)),
+    onSuccess: ({ filePath }) => onDone(() => cropPhoto(`file://${filePath}`)),
   });
 
   const close = <IconButton label="Close the camera" icon={XIcon} onPress={onClose} />;

@@ -11,6 +11,8 @@ export const entitlementSchema = z.object({
   expiresDate: z.number(),
   /** False once canceled. The plan still runs to its expiry. */
   willRenew: z.boolean(),
+  /** Set when the user has switched to a plan that starts at the next renewal. */
+  nextPlan: planSchema.optional(),
 });
 
 export type Entitlement = z.infer<typeof entitlementSchema>;

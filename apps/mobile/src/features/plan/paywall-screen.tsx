@@ -21,7 +21,7 @@ import { OfferPicker } from './offer-picker';
 import { useAccount } from './use-account';
 import { usePlan } from './use-plan';
 import { useRestore } from './use-restore';
-import { PLAN_LENGTHS } from './wording';
+import { PLAN_LENGTHS, renewalOf } from './wording';
 
 const leave = () => goBack('/');
 
@@ -65,17 +65,17 @@ function NotSoldHere() {
   );
 }
 
-function usePurchase(refreshPlan: () => Promise<unknown>) {
+function usePurchase(refreshPlan: ReturnType<typeof usePlan>['refreshPlan']) {
   const { provider } = useAccount();
   return useJob({
     async work(plan: PlanName) {
       const outcome = await provider.buy(plan);
-      if (outcome === 'purchased') await refreshPlan();
-      return outcome;
+      const status = outcome === 'purchased' ? await refreshPlan() : undefined;
+      return { outcome, entitlement: status?.state === 'active' ? status.entitlement : undefined };
     },
-    onResult(outcome) {
+    onResult({ outcome, entitlement }) {
       if (outcome !== 'purchased') return;
-      showToast('Your plan is active');
+      showToast(entitlement?.nextPlan ? renewalOf(entitlement) : 'Your plan is active');
       leave();
     },
   });
@@ -93,7 +93,7 @@ function Purchase({ offer, owned, purchase }: PurchaseProps) {
   return (
     <>
       <ErrorNotice error={purchase.error} />
-      {purchase.result === 'pending' && !owned && (
+      {purchase.result?.outcome === 'pending' && !owned && (
         <Notice
           title="Waiting for approval"
           message="Your plan starts as soon as the purchase is approved. Nothing is charged until then."
@@ -141,7 +141,9 @@ export function PaywallScreen() {
     staleTime: 0,
   });
 
-  const owned = plan?.state === 'active' && plan.entitlement.willRenew ? plan.entitlement.plan : undefined;
+  const renewing = plan?.state === 'active' && plan.entitlement.willRenew ? plan.entitlement : undefined;
+  // Buying the plan that is running takes back a switch that is waiting.
+  const owned = renewing?.nextPlan ?? renewing?.plan;
   const offer = offers.data?.find((each) => each.plan === (picked ?? owned)) ?? offers.data?.[0];
   const local = provider.store === 'local';
 
@@ -164,6 +166,7 @@ export function PaywallScreen() {
         {offers.data && offer && (
           <OfferPicker offers={offers.data} chosen={offer.plan} owned={owned} onChoose={pick} />
         )}
+        {renewing?.nextPlan && <Notice message={`${renewalOf(renewing)}. Nothing changes until then.`} />}
         {offer && local && (
           <Notice
             tone="accent"

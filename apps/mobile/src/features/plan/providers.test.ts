@@ -12,6 +12,7 @@ import { createServerClient } from './server-client';
 import { createStoreKitProvider } from './store-kit-provider';
 import { FakeStoreKit } from './testing/fake-store-kit';
 import { memoryVault } from './testing/stand-ins';
+import { renewalOf } from './wording';
 
 let apple: FakeStoreKit;
 
@@ -54,7 +55,7 @@ async function localStore(): Promise<Store> {
 const storeKit = async (): Promise<Store> => ({
   launch() {
     apple.relaunch();
-    return createStoreKitProvider();
+    return createStoreKitProvider(apple.signedEntitlements);
   },
   goDown: () => (apple.reachable = false),
   renew: () => apple.charge(PRODUCT_IDS.monthly),
@@ -156,7 +157,7 @@ describe.each([
 
 describe('StoreKit alone', () => {
   it('shows the store’s own prices', async () => {
-    expect((await createStoreKitProvider().loadOffers()).map(({ price }) => price)).toEqual([
+    expect((await createStoreKitProvider(apple.signedEntitlements).loadOffers()).map(({ price }) => price)).toEqual([
       '7,99 €',
       '59,99 €',
     ]);
@@ -164,25 +165,25 @@ describe('StoreKit alone', () => {
 
   it('finishes a purchase, and one left unfinished by a crash', async () => {
     apple.charge(PRODUCT_IDS.monthly);
-    await createStoreKitProvider().buy('yearly');
+    await createStoreKitProvider(apple.signedEntitlements).buy('yearly');
     expect(apple.unfinished.size).toBe(0);
   });
 
   it('takes a closed payment sheet for no error', async () => {
     apple.sheet = 'user-cancelled';
-    const provider = createStoreKitProvider();
+    const provider = createStoreKitProvider(apple.signedEntitlements);
     expect(await provider.buy('monthly')).toBe('cancelled');
     expect(await provider.current()).toBeNull();
   });
 
   it('reports a declined payment', async () => {
     apple.sheet = 'purchase-error';
-    await expect(createStoreKitProvider().buy('monthly')).rejects.toMatchObject({ code: 'store-error' });
+    await expect(createStoreKitProvider(apple.signedEntitlements).buy('monthly')).rejects.toMatchObject({ code: 'store-error' });
   });
 
   it('grants Ask to Buy only once it is approved', async () => {
     apple.sheet = 'deferred-payment';
-    const provider = createStoreKitProvider();
+    const provider = createStoreKitProvider(apple.signedEntitlements);
     const listener = vi.fn();
     provider.onChange(listener);
     expect(await provider.buy('monthly')).toBe('pending');
@@ -195,7 +196,7 @@ describe('StoreKit alone', () => {
   });
 
   it('ends the plan at a refund', async () => {
-    const provider = createStoreKitProvider();
+    const provider = createStoreKitProvider(apple.signedEntitlements);
     await provider.buy('monthly');
     apple.refund();
     expect(await provider.current()).toBeNull();
@@ -208,13 +209,36 @@ describe('StoreKit alone', () => {
     ['a purchase with no signed transaction', { purchaseToken: null }],
   ])('grants nothing for %s', async (_, fault) => {
     Object.assign(apple.charge(PRODUCT_IDS.monthly), fault);
-    expect(await createStoreKitProvider().current()).toBeNull();
+    expect(await createStoreKitProvider(apple.signedEntitlements).current()).toBeNull();
+  });
+
+  it.each(['before', 'after'])('keeps a plan through renewals when purchases are restricted %s launch', async (when) => {
+    const provider = createStoreKitProvider(apple.signedEntitlements);
+    apple.charge(PRODUCT_IDS.monthly);
+    if (when === 'after') await provider.current();
+    apple.restricted = true;
+    vi.advanceTimersByTime(32 * DAY_MS);
+    expect(await provider.current()).toBeNull();
+    const { expirationDateIOS } = apple.charge(PRODUCT_IDS.monthly);
+    expect(await provider.current()).toMatchObject({ plan: 'monthly', expiresDate: expirationDateIOS });
+  });
+
+  it('says that purchases are restricted, and does not blame the connection', async () => {
+    apple.restricted = true;
+    await expect(createStoreKitProvider(apple.signedEntitlements).buy('monthly')).rejects.toThrow('Screen Time');
+  });
+
+  it('tells of a switch that starts at the next renewal', async () => {
+    apple.charge(PRODUCT_IDS.yearly).renewalInfoIOS = { willAutoRenew: true, pendingUpgradeProductId: PRODUCT_IDS.monthly };
+    const entitlement = await createStoreKitProvider(apple.signedEntitlements).current();
+    expect(entitlement).toMatchObject({ plan: 'yearly' });
+    expect(renewalOf(entitlement!)).toMatch(/^Switches to Monthly on/);
   });
 
   it('connects once the store is back', async () => {
     apple.charge(PRODUCT_IDS.monthly);
     apple.reachable = false;
-    const provider = createStoreKitProvider();
+    const provider = createStoreKitProvider(apple.signedEntitlements);
     await expect(provider.current()).rejects.toThrow();
     apple.reachable = true;
     expect(await provider.current()).toMatchObject({ plan: 'monthly' });

@@ -1,5 +1,6 @@
 import { planSchema, PRODUCT_IDS } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
+import { toByteArray } from 'base64-js';
 import {
   ErrorCode,
   fetchProducts,
@@ -14,14 +15,17 @@ import {
 } from 'expo-iap';
 import { entitlementSchema, type Entitlement, type EntitlementProvider } from './entitlement';
 
-const planOf = (productId: string) => planSchema.options.find((plan) => PRODUCT_IDS[plan] === productId);
+const planOf = (productId: unknown) => planSchema.options.find((plan) => PRODUCT_IDS[plan] === productId);
 const codeOf = (error: unknown) => (error as { code?: string } | null)?.code;
-const storeFailure = (what: string) =>
+const RESTRICTED = 'purchases-restricted';
+const storeFailure = (what: string, cause: unknown) =>
+  codeOf(cause) === RESTRICTED ? cause :
   new InputError('store-error', `The App Store could not ${what}. Check your connection and try again.`);
 
 function entitlementsIn(purchase: PurchaseIOS): Entitlement[] {
   if (purchase.purchaseState !== 'purchased' || purchase.revocationDateIOS || purchase.isUpgradedIOS)
     return [];
+  const next = purchase.renewalInfoIOS?.pendingUpgradeProductId;
   const { data } = entitlementSchema.safeParse({
     plan: planOf(purchase.productId),
     signedTransaction: purchase.purchaseToken,
@@ -29,11 +33,22 @@ function entitlementsIn(purchase: PurchaseIOS): Entitlement[] {
     originalPurchaseDate: purchase.originalTransactionDateIOS ?? purchase.transactionDate,
     expiresDate: purchase.expirationDateIOS,
     willRenew: purchase.renewalInfoIOS?.willAutoRenew ?? purchase.isAutoRenewing,
+    nextPlan: next === purchase.productId ? undefined : planOf(next),
   });
   return data ? [data] : [];
 }
 
-export function createStoreKitProvider(): EntitlementProvider {
+/** The server checks the signature. A transaction does not say whether it will renew. */
+function entitlementsSigned(signedTransaction: string): Entitlement[] {
+  const [, payload = ''] = signedTransaction.split('.');
+  const bytes = toByteArray(payload.padEnd(Math.ceil(payload.length / 4) * 4, '='));
+  const fields = JSON.parse(new TextDecoder().decode(bytes)) as Record<string, unknown>;
+  const { data } = entitlementSchema.safeParse({ ...fields, plan: planOf(fields.productId), signedTransaction, willRenew: true });
+  return data && data.expiresDate > Date.now() ? [data] : [];
+}
+
+/** `readSigned` gives the transactions in force where Screen Time or an employer has restricted purchases. */
+export function createStoreKitProvider(readSigned: () => Promise<string[]>): EntitlementProvider {
   const listeners = new Set<() => void>();
   const announce = () => listeners.forEach((listener) => listener());
   let listening = false;
@@ -51,7 +66,17 @@ export function createStoreKitProvider(): EntitlementProvider {
       listening = true;
     }
     connected ||= await initConnection();
-    if (!connected) throw storeFailure('be reached');
+    if (!connected) throw new InputError(RESTRICTED, 'Purchases are turned off on this device, in Screen Time or by whoever manages it. A plan that you already have still works.');
+  }
+
+  async function entitlements(): Promise<Entitlement[]> {
+    try {
+      await connect();
+      return ((await getAvailablePurchases()) as PurchaseIOS[]).flatMap(entitlementsIn);
+    } catch (error) {
+      if (codeOf(error) !== RESTRICTED && codeOf(error) !== ErrorCode.IapNotAvailable) throw error;
+      return (await readSigned()).flatMap(entitlementsSigned);
+    }
   }
 
   return {
@@ -65,8 +90,8 @@ export function createStoreKitProvider(): EntitlementProvider {
             .filter(({ id }) => id === PRODUCT_IDS[plan])
             .map(({ displayPrice }) => ({ plan, price: displayPrice })),
         );
-      } catch {
-        throw storeFailure('give the prices');
+      } catch (error) {
+        throw storeFailure('give the prices', error);
       }
     },
     // On iOS the call ends when the payment sheet does, and rejects with the error that the listener also gets.
@@ -79,7 +104,7 @@ export function createStoreKitProvider(): EntitlementProvider {
         if (codeOf(error) === ErrorCode.UserCancelled) return 'cancelled';
         if (codeOf(error) === ErrorCode.DeferredPayment) return 'pending';
         if (codeOf(error) === ErrorCode.AlreadyOwned) return 'purchased';
-        throw storeFailure('complete the purchase');
+        throw storeFailure('complete the purchase', error);
       }
     },
     async restore() {
@@ -87,8 +112,8 @@ export function createStoreKitProvider(): EntitlementProvider {
         await connect();
         await restorePurchases();
         announce();
-      } catch {
-        throw storeFailure('restore your purchases');
+      } catch (error) {
+        throw storeFailure('restore your purchases', error);
       }
     },
     async cancel() {
@@ -96,11 +121,7 @@ export function createStoreKitProvider(): EntitlementProvider {
       await showManageSubscriptionsIOS();
       announce();
     },
-    async current() {
-      await connect();
-      const purchases = (await getAvailablePurchases()) as PurchaseIOS[];
-      return purchases.flatMap(entitlementsIn).sort((a, b) => b.expiresDate - a.expiresDate)[0] ?? null;
-    },
+    current: async () => (await entitlements()).sort((a, b) => b.expiresDate - a.expiresDate)[0] ?? null,
     onChange(listener) {
       listeners.add(listener);
       // A failure here shows up in the next call that needs the store.

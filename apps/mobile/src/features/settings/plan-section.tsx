@@ -4,7 +4,6 @@ import { router } from 'expo-router';
 import { Bar } from '@/ui/bar';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
-import { formatDay } from '@/ui/format';
 import { Card, Row, Stack } from '@/ui/layout';
 import { Loading } from '@/ui/loading';
 import { Section } from '@/ui/section';
@@ -14,7 +13,7 @@ import type { ActivePlan } from '../plan/plan-status';
 import { useAccount } from '../plan/use-account';
 import { usePlan } from '../plan/use-plan';
 import { useRestore } from '../plan/use-restore';
-import { PLAN_NAMES, UNCONFIRMED_PLAN } from '../plan/wording';
+import { allowanceEndOf, PLAN_NAMES, renewalOf, UNCONFIRMED_PLAN } from '../plan/wording';
 
 const WITHOUT_PLAN = {
   none: {
@@ -25,18 +24,14 @@ const WITHOUT_PLAN = {
   unconfirmed: UNCONFIRMED_PLAN,
 };
 
-function Usage({ plan: { entitlement, tally }, local }: { plan: ActivePlan; local: boolean }) {
+function Usage({ plan, local }: { plan: ActivePlan; local: boolean }) {
+  const { entitlement, tally } = plan;
   const used = ALLOWANCE - remainingOf(tally);
-  const day = formatDay(entitlement.expiresDate);
   return (
     <>
       <Statement
         title={`${PLAN_NAMES[entitlement.plan]} plan${local ? ', free on your own server' : ''}`}
-        detail={
-          entitlement.willRenew
-            ? `Renews on ${day}`
-            : `Canceled. You can tailor until ${day}, and your work stays after that.`
-        }
+        detail={renewalOf(entitlement)}
       />
       <Stack gap="xs">
         <Bar label="Tailored applications used" value={used} max={ALLOWANCE} />
@@ -45,7 +40,7 @@ function Usage({ plan: { entitlement, tally }, local }: { plan: ActivePlan; loca
             {used} of {ALLOWANCE} used
           </Text>
           <Text variant="small" tone="muted">
-            Resets on {formatDay(tally.end)}
+            {allowanceEndOf(plan).replace(/^./, (first) => first.toUpperCase())}
           </Text>
         </Row>
       </Stack>

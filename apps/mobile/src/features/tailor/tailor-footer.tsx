@@ -11,7 +11,7 @@ import { Rule } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { ScrollHere } from '@/ui/pane';
 import { Footnote } from '@/ui/text';
-import { UNCONFIRMED_PLAN } from '../plan/wording';
+import { allowanceEndOf, UNCONFIRMED_PLAN } from '../plan/wording';
 import type { TailorFlow } from './use-tailor-flow';
 
 type WarningProps = ComponentProps<typeof Notice>;
@@ -23,7 +23,7 @@ function obstacleOf({ plan, paidUntil, offline, refreshPlan }: TailorFlow): Warn
   if (plan?.state === 'active' && remainingOf(plan.tally) === 0 && !paidUntil) {
     return {
       title: `You have used all ${ALLOWANCE} tailored applications this month`,
-      message: `Your allowance resets on ${formatDay(plan.tally.end)}. The check and exports stay free.`,
+      message: `Your allowance ${allowanceEndOf(plan)}. The check and exports stay free.`,
     };
   }
   if (offline) {

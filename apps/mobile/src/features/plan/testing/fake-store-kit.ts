@@ -16,6 +16,8 @@ const nativeError = (code: string) =>
  */
 export class FakeStoreKit {
   reachable = true;
+  /** By Screen Time. OpenIAP then connects to nothing and reads nothing. */
+  restricted = false;
   /** What the user does with the next payment sheet. */
   sheet: 'pay' | 'user-cancelled' | 'deferred-payment' | 'purchase-error' = 'pay';
   transactions: PurchaseIOS[] = [];
@@ -33,6 +35,7 @@ export class FakeStoreKit {
   }
 
   private reach() {
+    if (this.restricted) throw nativeError('iap-not-available');
     if (!this.reachable) throw nativeError('network-error');
   }
 
@@ -67,12 +70,25 @@ export class FakeStoreKit {
     this.transactions.at(-1)!.revocationDateIOS = Date.now();
   }
 
+  /** StoreKit itself, as our own module reads it. */
+  readonly signedEntitlements = async (): Promise<string[]> =>
+    this.transactions.filter(({ revocationDateIOS }) => !revocationDateIOS).map((purchase) => {
+      const payload = JSON.stringify({
+        productId: purchase.productId,
+        originalTransactionId: purchase.originalTransactionIdentifierIOS,
+        originalPurchaseDate: purchase.originalTransactionDateIOS,
+        expiresDate: purchase.expirationDateIOS,
+      });
+      return `header.${Buffer.from(payload).toString('base64url')}.signature`;
+    });
+
   readonly native = {
     addListener: (event: string, listener: Listener) => {
       this.listeners.push([event, listener]);
       return { remove() {} };
     },
     initConnection: async () => {
+      if (this.restricted) return false;
       this.reach();
       for (const purchase of this.transactions)
         if (this.unfinished.has(purchase.id)) this.emit('purchase-updated', purchase);
