@@ -18,9 +18,9 @@ beforeEach(() => {
   Object.assign(phone, { camera: 'not-determined', canCrop: true, crops: [] });
   // jest-expo's own stand-in has an older signature than React Native calls.
   jest.spyOn(Image, 'getSize').mockImplementation(async (_uri, onSize) => {
- onSize?.(2100, 2970);
- return { width: 2100, height: 2970 };
-});
+    onSize?.(2100, 2970);
+    return { width: 2100, height: 2970 };
+  });
   const { words } = seenAs(PRINTED_LINES, { tilt: 0.12, boxes: Platform.OS === 'ios' ? 'line' : 'ink' });
   phone.printedWords = words.map(({ text, confidence, x, y, width, height, angle }) => ({
     text,

@@ -2,4 +2,6 @@ import type { EntitlementProvider } from '@/features/plan/entitlement';
 import { createStoreKitProvider } from '@/features/plan/store-kit-provider';
 import { PageReader } from '../../modules/page-reader';
 
-export const appStore: EntitlementProvider | undefined = createStoreKitProvider(() => PageReader.signedEntitlementsAsync());
+export const appStore: EntitlementProvider | undefined = createStoreKitProvider(() =>
+  PageReader.signedEntitlementsAsync(),
+);

@@ -9,7 +9,11 @@ export function Loading({ message }: { message?: string }) {
   return (
     <Stack style={useStyles().middle}>
       <ActivityIndicator aria-label={message ?? 'Loading'} size="large" color={colors.accent} />
-      {!!message && <Text tone="muted">{message}</Text>}
+      {!!message && (
+        <Text tone="muted" aria-live="polite">
+          {message}
+        </Text>
+      )}
     </Stack>
   );
 }

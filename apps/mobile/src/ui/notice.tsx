@@ -1,4 +1,5 @@
 import type { ReactNode } from 'react';
+import { useAnnouncement } from './announce';
 import { Icon, type IconShape } from './icon';
 import { InfoIcon, TriangleAlertIcon } from './icons';
 import { Row, Stack } from './layout';
@@ -19,8 +20,14 @@ interface NoticeProps {
 export function Notice({ title, message, tone = 'muted', icon, children }: NoticeProps) {
   const backgroundColor = useColors()[WASHES[tone]];
   const urgent = tone === 'attention';
+  useAnnouncement(urgent ? [title, message].filter(Boolean).join('. ') : undefined);
   return (
-    <Row role={urgent ? 'alert' : undefined} align="flex-start" style={[shape, { backgroundColor }]}>
+    <Row
+      role={urgent ? 'alert' : undefined}
+      aria-live={urgent ? 'assertive' : undefined}
+      align="flex-start"
+      style={[shape, { backgroundColor }]}
+    >
       <Icon shape={icon ?? (urgent ? TriangleAlertIcon : InfoIcon)} tone={tone} />
       <Stack gap="xs" grow>
         {!!title && <Text variant="label">{title}</Text>}

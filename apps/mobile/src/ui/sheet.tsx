@@ -1,5 +1,5 @@
-import type { ReactNode } from 'react';
-import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react-native';
+import { useEffect, useState, type ReactNode } from 'react';
+import { KeyboardAvoidingView, Modal, Platform, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './button';
 import { once } from './double-tap';
@@ -18,11 +18,24 @@ interface SheetProps {
   children: ReactNode;
 }
 
+const LAST_SHEET_LEAVES_MS = 100;
+
+/** iOS drops a sheet that is presented while another is still being dismissed. */
+function useTurnToShow(): boolean {
+  const [isShown, setShown] = useState(Platform.OS !== 'ios');
+  useEffect(() => {
+    const timer = setTimeout(() => setShown(true), LAST_SHEET_LEAVES_MS);
+    return () => clearTimeout(timer);
+  }, []);
+  return isShown;
+}
+
 /** A dialog: at the bottom on a phone, centered on a wide screen. It is open for as long as it is rendered. */
 export function Sheet({ title, onClose, footer, children }: SheetProps) {
   const styles = useStyles();
   const wide = useIsWide();
   const { bottom } = useSafeAreaInsets();
+  const isShown = useTurnToShow();
   useFocusReturn();
   const [crowds, measureFooter] = useCrowding();
   const footerBar = !!footer && (
@@ -31,7 +44,14 @@ export function Sheet({ title, onClose, footer, children }: SheetProps) {
     </Stack>
   );
   return (
-    <Modal transparent statusBarTranslucent aria-label={title} onRequestClose={onClose}>
+    <Modal
+      visible={isShown}
+      supportedOrientations={['portrait', 'portrait-upside-down', 'landscape']}
+      transparent
+      statusBarTranslucent
+      aria-label={title}
+      onRequestClose={onClose}
+    >
       <KeyboardAvoidingView behavior="padding" style={[styles.scrim, wide && styles.centered]}>
         <View
           style={StyleSheet.absoluteFill}

@@ -1,4 +1,6 @@
+import { Children } from 'react';
 import { Text as NativeText, StyleSheet, type TextProps as NativeTextProps } from 'react-native';
+import { useAnnouncement } from './announce';
 import { textSize } from './text-size';
 import { makeStyles } from './theme';
 import { SERIF, type Tone } from './tokens';
@@ -42,10 +44,20 @@ export interface TextProps extends NativeTextProps {
   tone?: Tone;
 }
 
+function LiveText(props: NativeTextProps) {
+  useAnnouncement(
+    Children.toArray(props.children)
+      .filter((part) => typeof part !== 'object')
+      .join(''),
+  );
+  return <NativeText {...props} />;
+}
+
 export function Text({ variant = 'body', tone = 'ink', style, ...props }: TextProps) {
   const tones = useTones();
+  const Kind = props['aria-live'] ? LiveText : NativeText;
   return (
-    <NativeText
+    <Kind
       maxFontSizeMultiplier={variant === 'display' ? DISPLAY_SCALE : undefined}
       style={[typeStyles[variant], styles.shrink, tones[tone], style]}
       {...props}

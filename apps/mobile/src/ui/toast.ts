@@ -1,4 +1,7 @@
 import { toast } from 'burnt';
+import { announce } from './announce';
 
-export const showToast = (title: string): void =>
+export function showToast(title: string): void {
   void toast({ title, preset: 'none', duration: 2, from: 'bottom' });
+  announce(title);
+}

@@ -19,9 +19,10 @@ const PRIVACY = {
     'If reporting is set up in this build, the app sends them to Sentry with a random install ID, the app’s version and the kind of system. They hold no resume text, posting, name or purchase. Opt out in Settings, and both stop.',
   ],
   ...(Platform.OS === 'android' && {
-  'Text recognition': [
-    'Photos and scans are read on the phone by Google’s ML Kit. The image stays on the phone, but ML Kit sends Google its own usage metrics and an install ID. Our opt-out does not reach those.',
-  ]}),
+    'Text recognition': [
+      'Photos and scans are read on the phone by Google’s ML Kit. The image stays on the phone, but ML Kit sends Google its own usage metrics and an install ID. Our opt-out does not reach those.',
+    ],
+  }),
   Deleting: [
     'Delete All Data removes every resume, original, application, draft and cached export. It keeps your plan, this month’s count, your analytics choice and any server address. Files that you exported or backed up stay where you put them.',
   ],

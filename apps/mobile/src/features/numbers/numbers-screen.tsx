@@ -91,12 +91,14 @@ function Progress({ score }: { score: Score }) {
   const points = score.parts.quantification;
   const weight = PART_WEIGHTS.quantification;
   return (
-    <Stack gap="xs" aria-live="polite">
+    <Stack gap="xs">
       <Row spread wrap>
         <Text variant="label">
           {name} {points} of {weight}
         </Text>
-        <Text variant="label">Score now {score.total}</Text>
+        <Text variant="label" aria-live="polite">
+          Score now {score.total}
+        </Text>
       </Row>
       <Bar label={name} value={points} max={weight} />
       <Text variant="small" tone="muted">

@@ -164,7 +164,7 @@ export function PaywallScreen() {
         </ErrorNotice>
         {offers.data?.length === 0 && <NotSoldHere />}
         {offers.data && offer && (
-          <OfferPicker offers={offers.data} chosen={offer.plan} owned={owned} onChoose={pick} />
+          <OfferPicker offers={offers.data} chosen={offer.plan} owned={renewing?.plan} onChoose={pick} />
         )}
         {renewing?.nextPlan && <Notice message={`${renewalOf(renewing)}. Nothing changes until then.`} />}
         {offer && local && (

@@ -157,10 +157,9 @@ describe.each([
 
 describe('StoreKit alone', () => {
   it('shows the store’s own prices', async () => {
-    expect((await createStoreKitProvider(apple.signedEntitlements).loadOffers()).map(({ price }) => price)).toEqual([
-      '7,99 €',
-      '59,99 €',
-    ]);
+    expect(
+      (await createStoreKitProvider(apple.signedEntitlements).loadOffers()).map(({ price }) => price),
+    ).toEqual(['7,99 €', '59,99 €']);
   });
 
   it('finishes a purchase, and one left unfinished by a crash', async () => {
@@ -178,7 +177,9 @@ describe('StoreKit alone', () => {
 
   it('reports a declined payment', async () => {
     apple.sheet = 'purchase-error';
-    await expect(createStoreKitProvider(apple.signedEntitlements).buy('monthly')).rejects.toMatchObject({ code: 'store-error' });
+    await expect(createStoreKitProvider(apple.signedEntitlements).buy('monthly')).rejects.toMatchObject({
+      code: 'store-error',
+    });
   });
 
   it('grants Ask to Buy only once it is approved', async () => {
@@ -212,24 +213,32 @@ describe('StoreKit alone', () => {
     expect(await createStoreKitProvider(apple.signedEntitlements).current()).toBeNull();
   });
 
-  it.each(['before', 'after'])('keeps a plan through renewals when purchases are restricted %s launch', async (when) => {
-    const provider = createStoreKitProvider(apple.signedEntitlements);
-    apple.charge(PRODUCT_IDS.monthly);
-    if (when === 'after') await provider.current();
-    apple.restricted = true;
-    vi.advanceTimersByTime(32 * DAY_MS);
-    expect(await provider.current()).toBeNull();
-    const { expirationDateIOS } = apple.charge(PRODUCT_IDS.monthly);
-    expect(await provider.current()).toMatchObject({ plan: 'monthly', expiresDate: expirationDateIOS });
-  });
+  it.each(['before', 'after'])(
+    'keeps a plan through renewals when purchases are restricted %s launch',
+    async (when) => {
+      const provider = createStoreKitProvider(apple.signedEntitlements);
+      apple.charge(PRODUCT_IDS.monthly);
+      if (when === 'after') await provider.current();
+      apple.restricted = true;
+      vi.advanceTimersByTime(32 * DAY_MS);
+      expect(await provider.current()).toBeNull();
+      const { expirationDateIOS } = apple.charge(PRODUCT_IDS.monthly);
+      expect(await provider.current()).toMatchObject({ plan: 'monthly', expiresDate: expirationDateIOS });
+    },
+  );
 
   it('says that purchases are restricted, and does not blame the connection', async () => {
     apple.restricted = true;
-    await expect(createStoreKitProvider(apple.signedEntitlements).buy('monthly')).rejects.toThrow('Screen Time');
+    await expect(createStoreKitProvider(apple.signedEntitlements).buy('monthly')).rejects.toThrow(
+      'Screen Time',
+    );
   });
 
   it('tells of a switch that starts at the next renewal', async () => {
-    apple.charge(PRODUCT_IDS.yearly).renewalInfoIOS = { willAutoRenew: true, pendingUpgradeProductId: PRODUCT_IDS.monthly };
+    apple.charge(PRODUCT_IDS.yearly).renewalInfoIOS = {
+      willAutoRenew: true,
+      pendingUpgradeProductId: PRODUCT_IDS.monthly,
+    };
     const entitlement = await createStoreKitProvider(apple.signedEntitlements).current();
     expect(entitlement).toMatchObject({ plan: 'yearly' });
     expect(renewalOf(entitlement!)).toMatch(/^Switches to Monthly on/);

@@ -19,8 +19,9 @@ const planOf = (productId: unknown) => planSchema.options.find((plan) => PRODUCT
 const codeOf = (error: unknown) => (error as { code?: string } | null)?.code;
 const RESTRICTED = 'purchases-restricted';
 const storeFailure = (what: string, cause: unknown) =>
-  codeOf(cause) === RESTRICTED ? cause :
-  new InputError('store-error', `The App Store could not ${what}. Check your connection and try again.`);
+  codeOf(cause) === RESTRICTED
+    ? cause
+    : new InputError('store-error', `The App Store could not ${what}. Check your connection and try again.`);
 
 function entitlementsIn(purchase: PurchaseIOS): Entitlement[] {
   if (purchase.purchaseState !== 'purchased' || purchase.revocationDateIOS || purchase.isUpgradedIOS)
@@ -43,7 +44,12 @@ function entitlementsSigned(signedTransaction: string): Entitlement[] {
   const [, payload = ''] = signedTransaction.split('.');
   const bytes = toByteArray(payload.padEnd(Math.ceil(payload.length / 4) * 4, '='));
   const fields = JSON.parse(new TextDecoder().decode(bytes)) as Record<string, unknown>;
-  const { data } = entitlementSchema.safeParse({ ...fields, plan: planOf(fields.productId), signedTransaction, willRenew: true });
+  const { data } = entitlementSchema.safeParse({
+    ...fields,
+    plan: planOf(fields.productId),
+    signedTransaction,
+    willRenew: true,
+  });
   return data && data.expiresDate > Date.now() ? [data] : [];
 }
 
@@ -66,7 +72,11 @@ export function createStoreKitProvider(readSigned: () => Promise<string[]>): Ent
       listening = true;
     }
     connected ||= await initConnection();
-    if (!connected) throw new InputError(RESTRICTED, 'Purchases are turned off on this device, in Screen Time or by whoever manages it. A plan that you already have still works.');
+    if (!connected)
+      throw new InputError(
+        RESTRICTED,
+        'Purchases are turned off on this device, in Screen Time or by whoever manages it. A plan that you already have still works.',
+      );
   }
 
   async function entitlements(): Promise<Entitlement[]> {

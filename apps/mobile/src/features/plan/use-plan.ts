@@ -6,7 +6,10 @@ import { readPlanStatus, type PlanStatus } from './plan-status';
 import { useAccount } from './use-account';
 
 /** Undefined until it is first read. Read again when the screen or the app comes into view, or the store speaks. */
-export function usePlan(): { plan: PlanStatus | undefined; refreshPlan: () => Promise<PlanStatus | undefined> } {
+export function usePlan(): {
+  plan: PlanStatus | undefined;
+  refreshPlan: () => Promise<PlanStatus | undefined>;
+} {
   const account = useAccount();
   const { data: plan, refetch } = useQuery({
     queryKey: ['plan', account.address],

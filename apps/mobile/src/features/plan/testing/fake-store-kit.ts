@@ -72,15 +72,17 @@ export class FakeStoreKit {
 
   /** StoreKit itself, as our own module reads it. */
   readonly signedEntitlements = async (): Promise<string[]> =>
-    this.transactions.filter(({ revocationDateIOS }) => !revocationDateIOS).map((purchase) => {
-      const payload = JSON.stringify({
-        productId: purchase.productId,
-        originalTransactionId: purchase.originalTransactionIdentifierIOS,
-        originalPurchaseDate: purchase.originalTransactionDateIOS,
-        expiresDate: purchase.expirationDateIOS,
+    this.transactions
+      .filter(({ revocationDateIOS }) => !revocationDateIOS)
+      .map((purchase) => {
+        const payload = JSON.stringify({
+          productId: purchase.productId,
+          originalTransactionId: purchase.originalTransactionIdentifierIOS,
+          originalPurchaseDate: purchase.originalTransactionDateIOS,
+          expiresDate: purchase.expirationDateIOS,
+        });
+        return `header.${Buffer.from(payload).toString('base64url')}.signature`;
       });
-      return `header.${Buffer.from(payload).toString('base64url')}.signature`;
-    });
 
   readonly native = {
     addListener: (event: string, listener: Listener) => {
