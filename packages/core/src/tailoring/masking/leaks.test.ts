@@ -270,6 +270,9 @@ describe('a name that the resume’s fields do not give', () => {
     Target cashier with six years on the till | Target
     Amazon warehouse associate | Amazon
     Apple retail specialist | Apple
+    Progressive claims adjuster for six years | Progressive
+    nanny for the smith family | smith
+    Hired in the fall of last year | fall
     Chase was my trainee | Chase
     United Airlines gate agent | United
     General Electric Technician | General

@@ -12,7 +12,7 @@ const DIGIT = '(?:zero|oh|one|two|three|four|five|six|seven|eight|nine)';
 const DATES = new RegExp(
   [
     `\\b(?:${DAY}(?: of)?[ -])?(?:(?!may\\b)${MONTH_PATTERN}|(?<=\\b(?:in|last|this|since|until|of|\\d\\w*) )may|may(?= \\d))\\b(?:\\.?[ -]${DAY}\\b(?![,.]?\\d|%))?`,
-    `(?<=\\b(?:last|this|next|that|past|since) )${SEASON}\\b|\\b${SEASON}(?: of)? ['’]?(?:\\d\\d){1,2}\\b`,
+    `(?<=\\b(?:last|this|next|that|past|since) )${SEASON}\\b|\\b${SEASON}(?= of (?:last|this|that)\\b)|\\b${SEASON}(?: of)? ['’]?(?:\\d\\d){1,2}\\b`,
     `\\b(?:[FCAS]Y|[QH][1-4]|[1-4][QH])[ -]?['’]?\\d{2,4}\\b|(?<!\\w)['’‘]\\d\\d\\b`,
     `\\b\\d\\d[-/]\\d\\d(?= (?:\\w+ year|season|term)\\b)`,
     `\\b(?:two thousand(?: and)?|twenty|nineteen)[ -](?:ten|eleven|twelve|\\w+teen|\\w+ty)(?:[ -]${DIGIT})?\\b`,

@@ -41,11 +41,15 @@ const NO_EMPLOYER = wordSet(`home night work risk scale least once time end clos
 /** "S3", "p99", "TC52". */
 const SHORT_CODE = /^[A-Za-z]{1,2}\d{1,3}[A-Za-z]?$/;
 
+/** In words. */
+const LONGEST_JOB = 3;
+
 const isLowerCase = (token: Token | undefined): boolean => /^\p{Ll}/u.test(token?.text ?? '');
 
 function isIntroducedAsName({ tokens, terms }: Line, at: number, { text, key, gap }: Token): boolean {
   const previous = tokens[at - 1]?.key ?? '';
   if (/^\d/.test(key) || isFunctionWord(text) || !/^\.? $/.test(gap)) return false;
+  if (previous === 'the' && tokens[at + 1]?.text === 'family') return true;
   if (BEFORE_PERSON.has(previous)) return !verbOf(text)?.forms.includes('past');
   if (!BEFORE_EMPLOYER.has(previous) || (terms[at] && terms[at].term.kind !== 'tool')) return false;
   const isPlainNoun = text !== key || isGeneric(key) || NO_EMPLOYER.has(key) || key.endsWith('ing');
@@ -74,14 +78,15 @@ function isHarmlessOpening({ tokens }: Line, at: number, token: Token): boolean 
     verbOf(word)?.forms.includes('past')
   )
     return true;
-  // "Chase trained me" and "Target cashier" open with a name.
-  const isNamed =
-    /^(?:is|was|has|had)$/.test(next?.text ?? '') || (isListedRole(next?.text ?? '') && !isGeneric(word));
-  if (verbOf(word)) return !isNamed;
-  if (/...(?:ly|ive|ble|ent|ant|al|ous|ful|ic|ion|ce)$/.test(token.key)) return true;
+  // "Chase was my trainee" and "Progressive claims adjuster" open with a name.
+  const following = tokens.slice(at + 1, at + 1 + LONGEST_JOB);
+  const role = following.findIndex(({ text }) => isListedRole(text) || isFunctionWord(text));
+  const namesJob = isListedRole(following[role]?.text ?? '') && !isGeneric(word);
+  if (namesJob || /^(?:is|was|has|had)$/.test(next?.text ?? '')) return false;
+  if (verbOf(word) || /...(?:ly|ive|ble|ent|ant|al|ous|ful|ic|ion|ce)$/.test(token.key)) return true;
   const isOfWork = isGeneric(token.key) || wordUse(token.key).asHead > 0;
   const leadsPhrase = isOrdinaryWord(word) && next?.gap === ' ' && /^(?:of|in|to|for|with)$/.test(next.text);
-  return leadsPhrase || (isOfWork && !isNamed && (!next || isLowerCase(next) || next.gap !== ' '));
+  return leadsPhrase || (isOfWork && (!next || isLowerCase(next) || next.gap !== ' '));
 }
 
 /** "Excel" and "Python" are tools, but so are "Swift", "Ruby" and "Oracle", which may be anyone. */
