@@ -242,6 +242,8 @@ describe('what only looks private', () => {
     'I’m the stakeholder contact for app rollouts',
     'CUSTOMER CARE',
     'Phlebotomist',
+    'Train staff and assist the store manager',
+    'Maintain server uptime above target',
     'Senior Barista and Store Manager',
     'Signed each Bill of Lading',
   ])('stays: %s', (text) => expect(maskFor('Will Tanner').hide(text)).toBe(text));

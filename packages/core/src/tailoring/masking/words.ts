@@ -81,7 +81,7 @@ function isHarmlessOpening({ tokens }: Line, at: number, token: Token): boolean 
   // "Chase was my trainee" and "Progressive claims adjuster" open with a name.
   const following = tokens.slice(at + 1, at + 1 + LONGEST_JOB);
   const role = following.findIndex(({ text }) => isListedRole(text) || isFunctionWord(text));
-  const namesJob = isListedRole(following[role]?.text ?? '') && !isGeneric(word);
+  const namesJob = isListedRole(following[role]?.text ?? '') && !isGeneric(word) && !verbOf(word);
   if (namesJob || /^(?:is|was|has|had)$/.test(next?.text ?? '')) return false;
   if (verbOf(word) || /...(?:ly|ive|ble|ent|ant|al|ous|ful|ic|ion|ce)$/.test(token.key)) return true;
   const isOfWork = isGeneric(token.key) || wordUse(token.key).asHead > 0;
