@@ -22,7 +22,7 @@ const NAMES = wordSet(`amazon amber anna barb beau ben bill billy bob bobby bonn
   dawn dick don earl frank gene hank harry hazel heather holly hunter iris ivy jack jade jake jay jean jenny jerry
   jess jill jimmy joe joey john johnny josh ken lee lily marge mark matt max meg mickey mike molly nick pam pat
   peg peggy penny peter polly ray rick rob robin rod sally sandy sue ted teddy terry toby tom tommy tony will
-  chase discover shell sprint square staple target`);
+  chase discover`);
 
 export const isMostlyName = (key: string): boolean => NAMES.has(key);
 
