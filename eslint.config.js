@@ -32,6 +32,8 @@ const LAYERS = [
   'vocabulary',
   'parsing',
   'recognition',
+  'rare-words',
+  'proofreading',
   'requirements',
   'posting',
   'evidence',
@@ -69,7 +71,7 @@ const APP_BANS = [
   upwards('server|cli'),
   {
     regex:
-      '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|vocabulary|posting|evidence|scoring|tailoring|honesty))',
+      '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|rare-words|proofreading|vocabulary|posting|evidence|scoring|tailoring|honesty))',
     allowTypeImports: true,
     message: 'This would join the first load: reach it through src/on-demand.',
   },

@@ -16,6 +16,7 @@ async function openEngine(): Promise<Engine> {
 export const loadEngine = async (): Promise<Engine> => (engine ??= await openEngine());
 export const loadLicenses = () => import('./licenses');
 export const loadPictures = () => import('./pictures');
+export const loadRareWords = () => import('./rare-words');
 export const loadReader = () => import('./reader');
 export const loadSentry = () => import('./sentry');
 export const loadWriter = () => import('./writer');

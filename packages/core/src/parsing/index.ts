@@ -4,3 +4,4 @@ export { parseDocument, parsePasted } from './parse-source';
 export * from './parsed-resume';
 export { pagesFromText } from './text-pages';
 export { applyRepair } from './repairs/apply-repair';
+export { findEmail } from './words/reach';

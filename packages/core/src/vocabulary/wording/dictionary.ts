@@ -14,7 +14,7 @@ const BANDS: string[][][] = [
 ];
 
 // Searching the lists as they are saves building a set of 40,000 words.
-function holds(sorted: string[], word: string): boolean {
+export function holdsWord(sorted: string[], word: string): boolean {
   let [low, high] = [0, sorted.length];
   while (low < high) {
     const middle = (low + high) >> 1;
@@ -28,11 +28,13 @@ function holds(sorted: string[], word: string): boolean {
 export const UNLISTED = 3;
 
 /** From 0, for the few thousand commonest English words, to `UNLISTED`. */
-export const rarityOf = memoizeWords((word): number => {
-  const lower = word.toLowerCase();
-  const band = BANDS.findIndex((lists) => lists.some((list) => holds(list, lower)));
+export const rarityOf = memoizeWords((word): number => bandOf(word.toLowerCase()));
+
+/** `rarityOf` for a word in lower case that is not worth remembering. */
+export function bandOf(lower: string): number {
+  const band = BANDS.findIndex((lists) => lists.some((list) => holdsWord(list, lower)));
   return band < 0 ? UNLISTED : band;
-});
+}
 
 /** Whether a small dictionary has the word: true of "bill" and "summit", not of names, jargon or typos. */
 export const isOrdinaryWord = (word: string): boolean => rarityOf(word) < UNLISTED;

@@ -1,4 +1,4 @@
-export { isOrdinaryWord, rarityOf, UNLISTED } from './dictionary';
+export { bandOf, holdsWord, isOrdinaryWord, rarityOf, UNLISTED } from './dictionary';
 export { isContent, namesDoer, wordsOf, type Word } from './grammar';
 export { listed, phraseFinder } from './phrases';
 export { paraphrases } from './paraphrases';

@@ -1,0 +1,1 @@
+export { RARE_WORDS } from '@honest-resume/core/rare-words';

@@ -1,0 +1,2 @@
+export { proofread, withCorrections } from './proofread';
+export type { Correction, Slip } from './slip';
