@@ -47,6 +47,14 @@ for (const [locale, paper] of [
   ['en-US', 'letter'],
   ['en-GB', 'A4'],
 ]) {
+  test('a slip is mended at export, and the file has the correction', async ({ user, page }) => {
+    await user.pastesResume(RESUME.replace('weekly sales forecasts', 'weekly sales forcasts'));
+    await page.goto(`${page.url()}/export`);
+    await user.press('Change to “forecasts”');
+    await user.sees('We found no slips');
+    expect(await user.downloadsPdfText()).toContain('weekly sales forecasts');
+  });
+
   test.describe(() => {
     test.use({ locale });
     test(`in ${locale} the paper is ${paper}`, async ({ user }) => {

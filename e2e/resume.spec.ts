@@ -265,6 +265,15 @@ test('typing in the middle of a line keeps the cursor there, and rescores at onc
   await expect.poll(() => user.score()).toBe(now);
 });
 
+test('correcting a figure corrects a line that the user has reworded', async ({ user }) => {
+  await user.pastesResume();
+  await user.press('Add Numbers');
+  await user.type('Your figure', '30');
+  await user.type('The line, with your figure', 'Grew outdoor sales 30% in a year');
+  await user.type('Your figure', '25-28');
+  await expect(user.field('The line, with your figure')).toHaveValue('Grew outdoor sales 25–28% in a year');
+});
+
 test('"No figure" sets a bullet aside, and it can be asked about again', async ({ user }) => {
   await user.pastesResume();
   await user.press('Add Numbers');

@@ -115,6 +115,15 @@ test('export writes the format that the name ends in', async () => {
   expect(JSON.parse(stdout).work.map(({ name }) => name)).toEqual(['Wren Hollow Clinic', 'Tamarack Dental']);
 });
 
+test('export names slips on standard error, and still writes the file', async () => {
+  const text = readFileSync(inFolder('resume.txt'), 'utf8');
+  writeFileSync(inFolder('slips.txt'), `${text}\nAWARDS\nRecieved the clinic’s service award\n`);
+  const { code, stdout, stderr } = await run('export slips.txt --out - --format txt');
+  expect(code).toBe(0);
+  expect(stderr).toContain('“Recieved” may be a misspelling of “Received”');
+  expect(stdout).not.toContain('misspelling');
+});
+
 describe('check', () => {
   test('exits with 1 and quotes what was made up', async () => {
     const rewritten = RESUME.replace('up to date', 'up to date, lifting renewals 35%');

@@ -13,6 +13,7 @@ import { openOutput } from '../files/output';
 import type { OutputOptions } from '../files/output';
 import { loadPosting } from '../files/posting-file';
 import { openResume } from '../files/resume-file';
+import { slipLines } from '../reports/slips-report';
 import { changeCard, tailoringHeading, tailoringNotes, tailoringResult } from '../reports/tailoring-report';
 import { reviewChanges } from '../review';
 import { scoreToday } from '../scoring';
@@ -89,6 +90,7 @@ export async function run(path: string, options: TailorOptions): Promise<void> {
   const tailored = applyChanges(resume, changes, decisions);
   print(tailoringNotes(tailoring, resume), screen);
   print(tailoringResult(changes, decisions, scoresOf(original, tailored, target)), screen);
+  tell(...slipLines(tailored));
   if (output) await output.save(tailored);
   else tell('Nothing was saved. Add --out FILE to choose changes and save the result.');
 }

@@ -9,7 +9,9 @@ const MOST_SHOWN = 10;
 export function slipLines(resume: Resume): OutputLine[] {
   const slips = proofread(resume, RARE_WORDS, localMonth(new Date()));
   return section('Before you send', [
-    ...slips.slice(0, MOST_SHOWN).map(({ quote, message }) => [`  ${message}`, styled(quote && ` “${quote}”`, 'dim')]),
+    ...slips
+      .slice(0, MOST_SHOWN)
+      .map(({ quote, message }) => [`  ${message}`, styled(quote && ` “${quote}”`, 'dim')]),
     ...(slips.length > MOST_SHOWN ? [`  And ${slips.length - MOST_SHOWN} more.`] : []),
   ]);
 }

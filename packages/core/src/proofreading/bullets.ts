@@ -21,14 +21,23 @@ export function unfinishedLines(resume: Resume): Slip[] {
     ...linesOf(resume).flatMap(({ line: { id, text } }): Slip[] => {
       const blank = BLANK.exec(text)?.[0];
       return blank
-        ? [{ kind: 'unfinished', message: `“${blank}” is still to be filled in.`, quote: text, placeId: id, canRetype: true }]
+        ? [
+            {
+              kind: 'unfinished',
+              message: `“${blank}” is still to be filled in.`,
+              quote: text,
+              placeId: id,
+              canRetype: true,
+            },
+          ]
         : [];
     }),
     ...scraps.map(({ line: { id, text } }): Slip => ({
       kind: 'unfinished',
       message: 'This bullet is one word. Say more, or remove it.',
       quote: text,
-      placeId: id, canRetype: true,
+      placeId: id,
+      canRetype: true,
       fix: { label: 'Remove it', corrections: [{ placeId: id, text: '' }] },
     })),
   ];
@@ -39,8 +48,11 @@ function opensInPresent({ opening, tense, words }: Reading): boolean {
   if (tense !== 'present' || !opening || opening.form === 'gerund' || !verbOf(opening.word.lower))
     return false;
   const next = words[opening.word.index + 1];
-  const isDescribed = opening.base === 'key' || (opening.form === 'third' && isPastForm(next?.key ?? ''));
-  return words.length > 3 && !opening.subject && !isCapitalized(next) && !next?.verb && !isDescribed;
+  const isNoun =
+    opening.base === 'key' ||
+    (next?.part === 'conjunction' && !words[next.index + 1]?.verb) ||
+    (opening.form === 'third' && isPastForm(next?.key ?? ''));
+  return words.length > 3 && !opening.subject && !isCapitalized(next) && !next?.verb && !isNoun;
 }
 
 /** The verbs to put in the past, unless a word in one of the line's lists could be read either way. */
@@ -93,14 +105,22 @@ function mixedTense({ id, title, organization, bullets }: Entry): Slip[] {
   const message = `${title || organization || 'This job'} has ended, but its bullets mix the past and the present.`;
   if (sure.length === 0)
     return [
-      { kind: 'tense', message, quote: present[0]?.line.text ?? '', placeId: present[0]?.line.id ?? id, canRetype: true },
+      {
+        kind: 'tense',
+        message,
+        quote: present[0]?.line.text ?? '',
+        placeId: present[0]?.line.id ?? id,
+        canRetype: true,
+      },
     ];
   return [
     {
       kind: 'tense',
       message,
       quote: [...new Set(changes)].join(', '),
-      placeId: id, canRetype: false, fix: { label: 'Use the past', corrections },
+      placeId: id,
+      canRetype: false,
+      fix: { label: 'Use the past', corrections },
     },
   ];
 }

@@ -24,8 +24,12 @@ export function contactSlips({ fullName, email, phone }: Contact): Slip[] {
     {
       placeId: 'email',
       quote: address,
-      message: address ? emailProblem(address) : !phone.trim() && 'There is no way to reach you. Add an email address.',
+      message: address
+        ? emailProblem(address)
+        : !phone.trim() && 'There is no way to reach you. Add an email address.',
     },
   ];
-  return problems.flatMap(({ message, ...place }) => (message ? { kind: 'contact', message, canRetype: true, ...place } : []));
+  return problems.flatMap(({ message, ...place }) =>
+    message ? { kind: 'contact', message, canRetype: true, ...place } : [],
+  );
 }

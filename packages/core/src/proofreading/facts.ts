@@ -1,4 +1,13 @@
-import { bulletsOf, datesTextOf, findFigures, linesOf, type Entry, type Line, type Resume } from '../resume';
+import {
+  bulletsOf,
+  datesTextOf,
+  findFigures,
+  HEADLINE_ID,
+  linesOf,
+  type Entry,
+  type Line,
+  type Resume,
+} from '../resume';
 import { readLine, tokensOf } from '../text';
 import type { Slip } from './slip';
 
@@ -29,7 +38,8 @@ function doubledLines(resume: Resume): Slip[] {
       kind: 'doubled',
       message,
       quote: lines.map(({ text }) => text).join(', '),
-      placeId: id, canRetype: false,
+      placeId: id,
+      canRetype: false,
       fix: { label: 'Remove the repeat', corrections: lines.map((line) => ({ placeId: line.id, text: '' })) },
     }));
   const skills = doubled.filter(({ group }) => group).map(({ line }) => line);
@@ -51,7 +61,8 @@ function entrySlips(resume: Resume): Slip[] {
       kind: 'doubled',
       message: 'This is listed twice, with the same dates.',
       quote: nameOf(entry),
-      placeId: entry.id, canRetype: false,
+      placeId: entry.id,
+      canRetype: false,
     }));
     const backwards = entries
       .filter(
@@ -62,7 +73,8 @@ function entrySlips(resume: Resume): Slip[] {
         kind: 'contradiction',
         message: 'This ends before it starts.',
         quote: `${nameOf(entry)}: ${datesTextOf(entry, kind)}`,
-        placeId: entry.id, canRetype: false,
+        placeId: entry.id,
+        canRetype: false,
       }));
     return [...doubled, ...backwards];
   });
@@ -94,9 +106,9 @@ function claimsIn(line: Line, ownerId: string): Claim[] {
 
 function clashingFigures(resume: Resume): Slip[] {
   const claims = bulletsOf(resume).flatMap(({ line, entry }) => claimsIn(line, entry?.id ?? ''));
-  const years = linesOf(resume).flatMap(({ line, entry }): Claim[] => {
+  const loose = linesOf(resume).flatMap(({ line, entry }) => (entry ? [] : line));
+  const years = [{ id: HEADLINE_ID, text: resume.headline }, ...loose].flatMap((line): Claim[] => {
     const found =
-      !entry &&
       /\b(\d{1,2})\+? years['’]? (?:of )?((?:\w+ ){0,2}experience(?: (?:in|as|with) (?:an? )?\w+)?)/i.exec(
         line.text,
       );
@@ -107,7 +119,9 @@ function clashingFigures(resume: Resume): Slip[] {
     .map(([{ line }, first]) => ({
       kind: 'contradiction',
       message: `Another line says “${first.text}”. Which is right?`,
-      quote: line.text, placeId: line.id, canRetype: true,
+      quote: line.text,
+      placeId: line.id,
+      canRetype: true,
     }));
 }
 

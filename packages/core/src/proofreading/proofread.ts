@@ -23,7 +23,11 @@ export function withCorrections(resume: Resume, corrections: readonly Correction
   const { contact, headline, sections } = resume;
   const headed: Resume = {
     ...resume,
-    contact: { ...contact, fullName: texts.get('fullName') ?? contact.fullName, email: texts.get('email') ?? contact.email },
+    contact: {
+      ...contact,
+      fullName: texts.get('fullName') ?? contact.fullName,
+      email: texts.get('email') ?? contact.email,
+    },
     headline: texts.get(HEADLINE_ID) ?? headline,
     sections: sections.map((section) => ({
       ...section,
@@ -31,6 +35,8 @@ export function withCorrections(resume: Resume, corrections: readonly Correction
     })),
   };
   return mapLineLists(headed, (lines) =>
-    lines.flatMap((line) => (texts.get(line.id) === '' ? [] : { ...line, text: texts.get(line.id) ?? line.text })),
+    lines.flatMap((line) =>
+      texts.get(line.id) === '' ? [] : { ...line, text: texts.get(line.id) ?? line.text },
+    ),
   );
 }

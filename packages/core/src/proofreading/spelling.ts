@@ -55,6 +55,8 @@ export function spellingOf(written: string, isNameLike: boolean, rare: Dictionar
   const shortest = isNameLike ? SHORTEST_CAPITALIZED : SHORTEST_CHECKED;
   if (word.length < shortest || word.length > LONGEST_CHECKED || isWord(word, rare)) return undefined;
   return oneSlipFrom(word)
-    .filter((other) => other[0] === word[0] && bandOf(other) < (isNameLike ? 2 : UNLISTED))
+    .filter(
+      (other) => other[0] === word[0] && bandOf(other) < (isNameLike && word.length < 11 ? 2 : UNLISTED),
+    )
     .sort((a, b) => bandOf(a) - bandOf(b) || b.length - a.length)[0];
 }

@@ -20,8 +20,19 @@ const textsOf = (resume: Resume): Correction[] => [
   ...linesOf(resume).map(({ line }) => ({ placeId: line.id, text: line.text })),
 ];
 
-function slipIn({ placeId, text }: Correction, slip: Pick<Slip, 'kind' | 'message'>, label: string, corrected: string): Slip {
-  return { ...slip, quote: text, placeId, canRetype: true, fix: { label, corrections: [{ placeId, text: corrected }] } };
+function slipIn(
+  { placeId, text }: Correction,
+  slip: Pick<Slip, 'kind' | 'message'>,
+  label: string,
+  corrected: string,
+): Slip {
+  return {
+    ...slip,
+    quote: text,
+    placeId,
+    canRetype: true,
+    fix: { label, corrections: [{ placeId, text: corrected }] },
+  };
 }
 
 function misspellings(place: Correction, spell: (token: Token) => string | undefined): Slip[] {

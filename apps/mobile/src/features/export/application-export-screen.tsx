@@ -1,19 +1,13 @@
 import { counted } from '@honest-resume/core/lists';
 import { useLocalSearchParams } from 'expo-router';
-import { useMemo } from 'react';
-import { useEngine } from '@/on-demand';
-import { useApplication } from '@/storage/use-application';
 import { Notice } from '@/ui/notice';
-import { changesOf, finalResume } from '../review/review';
+import { useReview } from '../review/use-review';
 import { ExportScreen } from './export-screen';
 
 export function ApplicationExportScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
-  const engine = useEngine();
-  const [application] = useApplication(id);
+  const { application, resume, changes, correct } = useReview(id);
   const { title, company, decisions } = application;
-  const resume = useMemo(() => finalResume(engine, application), [engine, application]);
-  const changes = changesOf(application);
   const accepted = changes.filter((change) => decisions[change.id]?.accepted).length;
   const undecided = changes.filter((change) => !decisions[change.id]).length;
   const leftOut = undecided
@@ -24,6 +18,7 @@ export function ApplicationExportScreen() {
       ownerId={id}
       review={application}
       resume={resume}
+      mending={{ onCorrect: correct }}
       fileName={`${resume.contact.fullName} Resume ${company}`}
       parent={`/application/${id}`}
     >

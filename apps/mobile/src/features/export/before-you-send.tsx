@@ -29,7 +29,8 @@ async function loadProofreader() {
 }
 
 /** A word that is left stays left in every line; anything else, until its text changes. */
-const keyOf = ({ kind, message, quote }: Slip): string => (kind === 'spelling' ? message : `${message} ${quote}`);
+const keyOf = ({ kind, message, quote }: Slip): string =>
+  kind === 'spelling' ? message : `${message} ${quote}`;
 
 interface BeforeYouSendProps extends Mending {
   resume: Resume;
@@ -39,15 +40,26 @@ interface BeforeYouSendProps extends Mending {
 
 /** A last look for slips. It never stands in the way of the export. */
 export function BeforeYouSend({ resume, ownerId, ...mending }: BeforeYouSendProps) {
-  const { data, error } = useQuery({ queryKey: ['proofreader'], queryFn: loadProofreader, gcTime: Infinity, structuralSharing: false });
+  const { data, error } = useQuery({
+    queryKey: ['proofreader'],
+    queryFn: loadProofreader,
+    gcTime: Infinity,
+    structuralSharing: false,
+  });
   const [left, setLeft] = useDraft<string[]>('slips-left', ownerId);
   const [showsAll, setShowsAll] = useState(false);
   const found = useMemo(() => data?.proofread(resume), [data, resume]);
-  if (!found) return error ? <ErrorNotice error={error} /> : <Notice title="Before you send" message="Looking for slips…" />;
+  if (!found)
+    return error ? (
+      <ErrorNotice error={error} />
+    ) : (
+      <Notice title="Before you send" message="Looking for slips…" />
+    );
 
   const slips = found.filter((slip) => !left?.includes(keyOf(slip)));
   if (slips.length === 0) {
-    const message = found.length > 0 ? 'Nothing else to look at.' : 'We found no slips. Read it once yourself, too.';
+    const message =
+      found.length > 0 ? 'Nothing else to look at.' : 'We found no slips. Read it once yourself, too.';
     return <Notice tone="accent" icon={CheckIcon} title="Before you send" message={message} />;
   }
   const shown = showsAll ? slips : slips.slice(0, SHOWN_AT_FIRST);
@@ -62,7 +74,11 @@ export function BeforeYouSend({ resume, ownerId, ...mending }: BeforeYouSendProp
         />
       ))}
       {shown.length < slips.length && (
-        <Button kind="quiet" label={`Show ${slips.length - shown.length} more`} onPress={() => setShowsAll(true)} />
+        <Button
+          kind="quiet"
+          label={`Show ${slips.length - shown.length} more`}
+          onPress={() => setShowsAll(true)}
+        />
       )}
     </Section>
   );
@@ -86,7 +102,9 @@ function SlipCard({ slip, onCorrect, onOpen, onLeave }: Mending & { slip: Slip; 
           {!!quote && <Quote>{quote}</Quote>}
           <Row wrap>
             {fix && <Button label={fix.label} onPress={() => onCorrect(fix.corrections)} />}
-            {edit && <Button kind={fix ? 'quiet' : 'secondary'} icon={PencilIcon} label="Edit" onPress={edit} />}
+            {edit && (
+              <Button kind={fix ? 'quiet' : 'secondary'} icon={PencilIcon} label="Edit" onPress={edit} />
+            )}
             <Button kind="quiet" label="Leave it" onPress={onLeave} />
           </Row>
         </>
@@ -97,7 +115,9 @@ function SlipCard({ slip, onCorrect, onOpen, onLeave }: Mending & { slip: Slip; 
             label="Your correction"
             value={typed}
             onChangeText={setTyped}
-            {...(placeId === 'email' ? { keyboardType: 'email-address', autoCapitalize: 'none' } : { multiline: true })}
+            {...(placeId === 'email'
+              ? { keyboardType: 'email-address', autoCapitalize: 'none' }
+              : { multiline: true })}
           />
           <Row wrap>
             <Button label="Save" disabled={!typed.trim()} onPress={() => save(typed)} />

@@ -19,6 +19,7 @@ import { Screen } from '@/ui/screen';
 import { track } from '../monitoring/monitor';
 import { useVersions } from '../versions/use-versions';
 import { Versions } from '../versions/versions';
+import { BeforeYouSend, type Mending } from './before-you-send';
 import { CopySheet } from './copy-sheet';
 import { ExportChoices, FORMAT_CHOICES } from './export-choices';
 import { PagePreview } from './page-preview';
@@ -46,11 +47,20 @@ interface ExportScreenProps {
   /** The resume or application that keeps the export. */
   ownerId: string;
   review?: KeptReview;
+  mending: Mending;
   /** Says which version of the resume this is. */
   children?: ReactNode;
 }
 
-export function ExportScreen({ resume, fileName, parent, ownerId, review, children }: ExportScreenProps) {
+export function ExportScreen({
+  resume,
+  fileName,
+  parent,
+  ownerId,
+  review,
+  mending,
+  children,
+}: ExportScreenProps) {
   const { db } = useStorage();
   const { refreshVersions } = useVersions(ownerId);
   const [options, choose] = useExportOptions();
@@ -132,6 +142,7 @@ export function ExportScreen({ resume, fileName, parent, ownerId, review, childr
   return (
     <Screen title="Export" parent={parent} actions={actions} footer={footer} aside={aside}>
       {children}
+      <BeforeYouSend resume={resume} ownerId={ownerId} {...mending} />
       <ExportChoices options={options} onChange={change} />
       <Versions ownerId={ownerId} />
       {copying && <CopySheet resume={resume} onClose={() => setCopying(false)} />}

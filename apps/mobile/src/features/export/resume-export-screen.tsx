@@ -1,10 +1,15 @@
-import { useLocalSearchParams } from 'expo-router';
+import { router, useLocalSearchParams } from 'expo-router';
+import { useEngine } from '@/on-demand';
 import { useSavedResume } from '@/storage/use-saved-resume';
 import { ExportScreen } from './export-screen';
 
 export function ResumeExportScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
-  const { content } = useSavedResume(id).saved;
+  const { withCorrections } = useEngine();
+  const {
+    saved: { content },
+    edit,
+  } = useSavedResume(id);
   // An employer sees the file's name, so it is not the name that the user gave this copy.
   return (
     <ExportScreen
@@ -12,6 +17,10 @@ export function ResumeExportScreen() {
       resume={content}
       fileName={`${content.contact.fullName} Resume`}
       parent={`/resume/${id}`}
+      mending={{
+        onCorrect: (corrections) => void edit((old) => withCorrections(old, corrections)),
+        onOpen: (show) => router.push({ pathname: `/resume/${id}/edit`, params: { show } }),
+      }}
     />
   );
 }

@@ -1,3 +1,4 @@
+import type { Correction } from '@honest-resume/core/proofreading';
 import { updateLine, type Line, type Resume } from '@honest-resume/core/resume';
 import type { Change, Decision, Decisions } from '@honest-resume/core/tailoring';
 import { useCallback, useMemo } from 'react';
@@ -90,6 +91,23 @@ export function useReview(id: string) {
     addSkill(add: (resume: Resume) => Resume) {
       void source?.edit(add);
       return revise((old) => answer(old, add));
+    },
+    /** Mends a slip here, and in the resume that this was made from while that still has the same text. */
+    correct(corrections: Correction[]) {
+      const [shown, saved] = [textsOf(resume), source && textsOf(source.saved.content)];
+      const shared = corrections.filter(
+        ({ placeId }) => shown.has(placeId) && saved?.get(placeId) === shown.get(placeId),
+      );
+      if (shared.length > 0) void source?.edit((old) => engine.withCorrections(old, shared));
+      return revise((old) =>
+        corrections.reduce(
+          (review, { placeId, text }) =>
+            text && shown.has(placeId)
+              ? answerLine(review, placeId, { text })
+              : answer(review, (answered) => engine.withCorrections(answered, [{ placeId, text }])),
+          old,
+        ),
+      );
     },
     answerLine(lineId: string, reply: Partial<Line>) {
       const untouched =
