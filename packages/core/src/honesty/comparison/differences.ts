@@ -57,6 +57,8 @@ export function differencesIn(comparison: Comparison): Differences | undefined {
   const { source, rewrite, linkOf, links } = comparison;
   const spared = new Set([...sparedWords(comparison), ...asidesOf(comparison)]);
   const added = rewrite.words.filter((word) => !linkOf.has(word) && !spared.has(word) && !isJoiner(word));
+  const last = rewrite.words.at(-1);
+  if (last && isJoiner(last) && !linkOf.has(last) && !source.text.includes(`${last.text}.`)) added.push(last);
   const dropped = droppedWords(comparison, spared);
   // Beside new words nearly everything has moved, so moves are marked only where they are all that changed.
   const marked =

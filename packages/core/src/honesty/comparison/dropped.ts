@@ -1,5 +1,5 @@
 import { followsBreak, type Clause, type Word } from '../../text';
-import { wordFinder, type Line } from '../line';
+import { bearsOnLine, wordFinder, type Line } from '../line';
 import { isJoiner, type Comparison } from './compare';
 
 const paddingIn = wordFinder(`responsible for, responsible to, responsibilities include, responsibility to,
@@ -63,8 +63,8 @@ export function droppedWords(comparison: Comparison, spared: Set<Word>): Word[] 
       .flatMap(({ words, frame }) => [...frame, ...words]),
   );
   const used = new Set(links.flatMap(({ said }) => said).map(placeOf));
-  for (const { value, words } of source.limits)
-    for (const word of words) if (value === 'condition' && used.has(placeOf(word))) needed.add(word);
+  for (const word of source.limits.filter(bearsOnLine).flatMap(({ words }) => words))
+    if (used.has(placeOf(word))) needed.add(word);
   return source.words.filter(
     (word) => needed.has(word) && !linkOf.has(word) && !spared.has(word) && !isJoiner(word),
   );

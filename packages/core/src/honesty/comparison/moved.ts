@@ -1,5 +1,5 @@
 import { followsBreak, isPossessive, type Deed, type Word } from '../../text';
-import type { Line } from '../line';
+import { bearsOnLine, type Line } from '../line';
 import { isJoiner, type Comparison, type Link } from './compare';
 
 /** What a word hangs on, and how. */
@@ -102,10 +102,11 @@ function followsAlike(link: Link, comparison: Comparison, spared: Set<Word>): bo
 export function movedLinks(comparison: Comparison, spared: Set<Word>): Link[] {
   const { source, links, placeOf } = comparison;
   // A condition holds for whatever stands near it, so nothing may change places around one.
-  const limited = new Set(
-    source.limits.flatMap(({ value, words }) => (value === 'condition' ? words.map(placeOf) : [])),
-  );
-  const mayMove = ({ said }: Link) => !said.some((word) => limited.has(placeOf(word)));
+  const limited = new Set(source.limits.filter(bearsOnLine).flatMap(({ words }) => words.map(placeOf)));
+  // A noun phrase moves whole or not at all.
+  const opensPhrase = ([first]: Word[]) =>
+    !first || (source.nounPhraseOf(first)?.words ?? []).every((word) => word.index >= first.index || isJoiner(word) || spared.has(word));
+  const mayMove = ({ said }: Link) => opensPhrase(said) && !said.some((word) => limited.has(placeOf(word)));
   return links.filter(
     (link) => !followsAlike(link, comparison, spared) && !(mayMove(link) && hangsAlike(link, comparison)),
   );

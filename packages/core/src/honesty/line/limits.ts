@@ -2,9 +2,9 @@ import { phraseFinder, type Listed } from './phrases';
 
 /**
  * Words that hold a claim back. A `share` gives the writer only a part in a deed, a `wish` says that it may not
- * have happened, and a `condition` holds for its whole line.
+ * have happened, `company` says who else took part, and a `condition` when it holds. The last two bear on their whole line.
  */
-export type Limit = Listed<'share' | 'wish' | 'condition'>;
+export type Limit = Listed<'share' | 'wish' | 'company' | 'condition'>;
 
 export const limitsIn = phraseFinder<Limit['value']>([
   [
@@ -20,10 +20,15 @@ export const limitsIn = phraseFinder<Limit['value']>([
     'wish',
   ],
   [
-    `supervision, supervised by, under the direction, under the guidance, for approval, with a team, with the team,
-    with my team, on a team, as a team, part of a team, together, alongside, jointly, co, occasionally, sometimes,
-    rarely, usually, briefly, temporarily, acting, interim, as needed, when, whenever, if, absence, backup, cover for,
-    fill in, only, mock, simulated, class project, expired, lapsed`,
+    `supervision, supervised by, under the direction, under the guidance, with a team, with the team, with my team,
+    on a team, as a team, part of a team, together with, alongside, jointly, co`,
+    'company',
+  ],
+  [
+    `for approval, occasionally, sometimes, rarely, usually, briefly, temporarily, acting, interim, as needed, when,
+    whenever, if, absence, backup, cover for, fill in, only, mock, simulated, class project, expired, lapsed`,
     'condition',
   ],
 ]);
+
+export const bearsOnLine = ({ value }: Limit): boolean => value === 'company' || value === 'condition';

@@ -1,4 +1,5 @@
 export { madeUpClaims } from './claims';
 export { madeUpFigures } from './figures';
 export { finding } from './finding';
-export { isCredential, madeUpNames } from './names';
+export { isCredential } from './credentials';
+export { madeUpNames } from './names';

@@ -1,0 +1,41 @@
+import { lemmaOf, type Word } from '../../text';
+import { spanOver, wordFinder, type Line } from '../line';
+import { finding, quote, type Rule } from './finding';
+
+const isNegator = ({ lower }: Word): boolean =>
+  /^(?:no|not|never|non|without|zero|cannot)$|n['’]t$|^(?:ca|do|did|does|wo)nt$/.test(lower);
+const avoidingIn = wordFinder('free, prevent, avoid, stop, eliminate, unable, lack, instead, rather, before');
+
+/** A "not" has gone or come, and the word that it governs has stayed. */
+export const reversals: Rule = ({ source, rewrite, links, linkOf }) => {
+  const denies = (line: Line) => line.words.some(isNegator) || avoidingIn(line).length > 0;
+  const followsNegator = ([first]: Word[], { words }: Line) =>
+    words.slice((first?.index ?? 0) - 1, first?.index).some(isNegator);
+  const flipped = links
+    .filter(
+      ({ said, written }) =>
+        (followsNegator(said, source) && !denies(rewrite)) ||
+        (followsNegator(written, rewrite) && !denies(source)),
+    )
+    .map(({ written }) => spanOver(written));
+  const gone = new Set(source.words.filter((word) => !linkOf.has(word)).map(({ key }) => lemmaOf(key)));
+  const opposites = rewrite.words.filter(
+    (word) =>
+      !linkOf.has(word) &&
+      !denies(rewrite) &&
+      word.key.length > 3 &&
+      ['un', 'non'].some((prefix) => gone.has(lemmaOf(prefix + word.key))),
+  );
+  // "From Spanish to English" has become "from English to Spanish".
+  const wayOf = ([first]: Word[], line: Line) =>
+    (first && line.phraseOf(first)?.preposition.replace('into', 'to')) ?? '';
+  const turned = ['from to', 'to from'].map((turn) =>
+    links.find(({ said, written }) => `${wayOf(said, source)} ${wayOf(written, rewrite)}` === turn),
+  );
+  const swapped = turned.every(Boolean)
+    ? turned.flatMap((link) => (link ? [spanOver(link.written)] : []))
+    : [];
+  return [...flipped, ...opposites, ...swapped].map((span) =>
+    finding('negation', span, `The original says the opposite about ${quote(rewrite, span)}.`),
+  );
+};
