@@ -1,3 +1,3 @@
 export { compare, isContent, type Comparison } from './compare';
 export { differencesIn } from './differences';
-export { qualifierOf } from './spellings';
+export { initialsOf, qualifierOf } from './spellings';

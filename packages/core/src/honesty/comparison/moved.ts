@@ -105,7 +105,10 @@ export function movedLinks(comparison: Comparison, spared: Set<Word>): Link[] {
   const limited = new Set(source.limits.filter(bearsOnLine).flatMap(({ words }) => words.map(placeOf)));
   // A noun phrase moves whole or not at all.
   const opensPhrase = ([first]: Word[]) =>
-    !first || (source.nounPhraseOf(first)?.words ?? []).every((word) => word.index >= first.index || isJoiner(word) || spared.has(word));
+    !first ||
+    (source.nounPhraseOf(first)?.words ?? []).every(
+      (word) => word.index >= first.index || isJoiner(word) || spared.has(word),
+    );
   const mayMove = ({ said }: Link) => opensPhrase(said) && !said.some((word) => limited.has(placeOf(word)));
   return links.filter(
     (link) => !followsAlike(link, comparison, spared) && !(mayMove(link) && hangsAlike(link, comparison)),

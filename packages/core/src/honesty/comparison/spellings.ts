@@ -102,16 +102,22 @@ export const spellingsIn = (line: Line, side: Side): Spelling[] => {
   ];
 };
 
+export const initialsOf = (words: readonly Word[]): string =>
+  words.flatMap(({ key }) => (isFunctionWord(key) ? [] : key.charAt(0))).join('');
+
+const HELD = /certif|licen[sc]/i;
+
+/** Knowing CPR is not holding its certificate, although CDL does spell out a license. */
+const addsCredential = (words: Word[], said: Word[]): boolean =>
+  words.some(({ text }) => HELD.test(text)) &&
+  !said.some(({ text, key }) => HELD.test(text) || key === initialsOf(words));
+
 /** Once the user has vouched for a term, any of its names means it, however many senses the name has. */
 function otherNameIn(source: Line, words: Word[], wording: string): Word[] | undefined {
-  const initials = words
-    .filter(({ key }) => !isFunctionWord(key))
-    .map(({ lower }) => lower[0])
-    .join('');
   const names = findTerms(wording).flatMap(({ term, start, end }) =>
     end - start === wording.length ? [term.name, ...term.aka] : [],
   );
-  const acronym = source.words.find(({ text, key }) => isAcronym(text) && key === initials);
+  const acronym = source.words.find(({ text, key }) => isAcronym(text) && key === initialsOf(words));
   const named = phraseFinder(names.map((name) => [name.replaceAll(',', ' '), name]))(source);
   return maxBy(named, (found) => found.words.length)?.words ?? (acronym && [acronym]);
 }
@@ -125,7 +131,7 @@ export function sharedTerms(source: Line, rewrite: Line, confirmed: Word[][]): R
     const said = showing
       ? within(source, showing)
       : confirmed.includes(words) && otherNameIn(source, words, wording);
-    if (!said) continue;
+    if (!said || (addsCredential(words, said) && !confirmed.some(([first]) => first === words[0]))) continue;
     const key = `term ${wording}`;
     shared.source.push({ key, words: said });
     shared.rewrite.push({ key, words });

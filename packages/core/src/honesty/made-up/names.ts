@@ -3,7 +3,7 @@ import { countOf } from '../../lists';
 import { endingOf, hasCapital, isAcronym, opensSentence, type Word } from '../../text';
 import { findTerms, type Term } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
-import { isContent, type Comparison } from '../comparison';
+import { initialsOf, isContent, type Comparison } from '../comparison';
 import { runsOf, spanOver, within } from '../line';
 import type { Finding } from '../verdict';
 import { isAddedSkill, meansIn } from './added-skills';
@@ -17,12 +17,10 @@ interface Name {
   term?: Term;
 }
 
-const initialsOf = (words: readonly Word[]): string => words.map(({ lower }) => lower[0]).join('');
-
 /** "RFIs" for "requests for information", either way round. A product shortens nothing. */
 function isAbbreviation({ words, term }: Name, { source }: Comparison): boolean {
   const [first] = words;
-  const initials = (all: readonly Word[]) => [initialsOf(all), initialsOf(all.filter(isContent))];
+  const initials = (all: readonly Word[]) => [initialsOf(all), all.map(({ key }) => key.charAt(0)).join('')];
   if (first && words.length === 1 && isAcronym(first.text))
     return (
       first.key.length > 2 &&
