@@ -25,10 +25,10 @@ test('the free check sends nothing, and follows a dismissed or added term throug
   await user.type('Skill, tool or license', 'excel');
   await user.press('Add');
   await user.sees('That term is on the list already.');
-  await user.type('Skill, tool or license', 'Welding');
+  await user.type('Skill, tool or license', 'Welding, rigging');
   await user.press('Add');
   await user.type('Company', 'Harrowgate Goods');
-  await user.sees('This score counts 2 changes that you made to the terms.');
+  await user.sees('This score counts 3 changes that you made to the terms.');
 
   await expect(async () => {
     await page.reload();
@@ -70,29 +70,41 @@ test('a posting that cannot be used says why, and leads to no paywall', async ({
   await expect(user.heading('Tailor to Posting')).toBeVisible();
 });
 
-test('a likely skill joins the resume only once its line is approved, and a no is remembered', async ({
-  user,
-  page,
-}) => {
-  await user.pastesPosting(
-    `${POSTING}- Experience with pivot tables is required\n- Experience with planograms and cycle counts\n`,
-  );
-  const questions = page.getByRole('group', { name: /\?$/ });
-  await expect(questions.nth(1)).toBeVisible();
-  const count = await questions.count();
+test('a question takes one tap, and its answer is remembered and can be changed', async ({ user, page }) => {
+  await user.pastesPosting(`${POSTING}- Experience with PowerPoint is required\n`);
+  const question = page.getByRole('group', { name: 'Have you used PowerPoint?' });
+  const group = (name: string) => page.getByRole('group', { name, exact: true });
+  await expect(group('To confirm')).toContainText('PowerPoint');
   const before = await user.score('Score now');
 
-  await questions.last().getByRole('button', { name: 'No' }).click();
-  await questions.first().getByRole('button', { name: 'Yes' }).click();
-  const line = await user.field('Line to add').inputValue();
-  await user.press('Add to my resume');
-  await user.sees('Added to your resume');
+  await question.getByRole('button', { name: 'Yes' }).click();
+  await expect(question).toContainText('Yes: PowerPoint');
+  await expect(async () => {
+    await page.reload();
+    await expect(group('Said differently')).toContainText('PowerPoint');
+  }).toPass();
+  await expect(question).toBeHidden();
+  expect(await user.score('Score now')).toBe(before);
 
-  await page.reload();
+  await user.press('Your answers');
+  await page.getByRole('radio', { name: 'No' }).click();
+  await user.press('Close');
+  await expect(group('Missing')).toContainText('PowerPoint');
+});
+
+test('"I do have this" adds a line to the chosen job, and keeps the others', async ({ user, page }) => {
+  await user.pastesPosting();
+  const before = await user.score('Score now');
+  await user.press(MISSING_SKILL);
+  await user.press('I do have this');
+  await page.getByRole('radio').nth(1).click();
+  await user.type('Line to add', `Tracked key accounts in ${MISSING_SKILL}`);
+  await user.press('Add to my resume');
   await expect.poll(() => user.score('Score now')).toBeGreaterThan(before);
-  await expect(questions).toHaveCount(count - 2);
   await user.press('Back');
-  await user.sees(line);
+  await expect(page.getByRole('region', { name: 'Resume' }).getByRole('list').first()).toContainText(
+    new RegExp(`${BULLETS.plain}.*Tracked key accounts`),
+  );
 });
 
 test('nothing is sent before consent, and then just what was shown, less the hidden words', async ({

@@ -23,7 +23,7 @@ export interface Lessons {
 const WAYS_TO_SAY = 4;
 
 /** Lines of lines.txt read "term | a line that shows it", under a "# trade". */
-export function writtenLines(): Pair[] {
+function writtenLines(): Pair[] {
   return readFileSync(new URL('lines.txt', import.meta.url), 'utf8')
     .split(/^# /m)
     .flatMap((block) => {
@@ -64,7 +64,8 @@ const contextPairs = (text: string): Pair[] =>
         }));
 
 /** Each line of each file in the folder is a text. Texts that share a line, parted by tabs, mean much the same. */
-export function lessonsFrom(folder: string, lines: Pair[], random: Random): Lessons {
+export function lessonsFrom(folder: string, random: Random): Lessons {
+  const lines = writtenLines();
   const groups = readdirSync(folder)
     .sort()
     .flatMap((name) => readFileSync(join(folder, name), 'utf8').split('\n'))
@@ -72,6 +73,7 @@ export function lessonsFrom(folder: string, lines: Pair[], random: Random): Less
     .map((line) => line.split('\t'));
   return {
     texts: [...groups.flat(), ...allTerms().flatMap(({ name, aka }) => [name, ...aka])],
+    // Whole lines are what the table is for, and so count twice.
     pairs: [...vocabularyPairs(random), ...lines, ...lines],
     loosePairs: groups.flatMap(([term = '', ...others]) => [
       ...others.map((text) => ({ term, text, trade: '' })),

@@ -1,8 +1,8 @@
 import { emptyTable, idOf, WIDTH } from '@honest-resume/core/evidence';
 import { add, dot, lengthOf, unit } from './vectors';
 
-const SHARPNESS = Number(process.env.SHARP ?? 12);
-const RATE = Number(process.env.RATE ?? 0.3);
+const SHARPNESS = 12;
+const RATE = 0.2;
 
 export interface Row {
   values: Float32Array;

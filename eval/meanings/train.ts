@@ -4,18 +4,18 @@ import { fileURLToPath } from 'node:url';
 import { isStem, unitsOf } from '@honest-resume/core/evidence';
 import { addTo } from '@honest-resume/core/lists';
 import { tokenize } from '@honest-resume/core/text';
-import { lessonsFrom, writtenLines, type Pair } from './lessons';
+import { lessonsFrom, type Pair } from './lessons';
 import { seeded } from './random';
 import { bytesOf, contrast, imitate, newRow, type Row } from './student';
 import { teach } from './teacher';
 import { narrowing } from './vectors';
 
 const CACHE = fileURLToPath(new URL('node_modules/.cache/teacher', import.meta.url));
-const TABLE = process.env.OUT ?? new URL('../../packages/core/assets/meanings.bin', import.meta.url);
-const ROUNDS = Number(process.env.ROUNDS ?? 8);
+const TABLE = new URL('../../packages/core/assets/meanings.bin', import.meta.url);
+const ROUNDS = 9;
 const BATCH = 96;
-const PAIR_WEIGHT = Number(process.env.PW ?? 2);
-const LOOSE_WEIGHT = Number(process.env.LW ?? 0.5);
+const PAIR_WEIGHT = 6;
+const LOOSE_WEIGHT = 1.5;
 /** How often a unit must occur to get a row. What was written for the table counts several times over. */
 const LEAST_COUNTS = { stem: 2, form: 8, pair: 12 };
 const WRITTEN_COUNTS = 4;
@@ -23,11 +23,7 @@ const WRITTEN_COUNTS = 4;
 const [folder] = process.argv.slice(2);
 if (!folder) throw new Error('Name the folder of public text.');
 const random = seeded(1);
-const { texts, pairs, loosePairs } = lessonsFrom(
-  folder,
-  writtenLines().filter((l) => !process.env.HOLD || l.trade.length % 2),
-  random,
-);
+const { texts, pairs, loosePairs } = lessonsFrom(folder, random);
 
 function chooseUnits(): string[] {
   const counts = new Map<string, number>();

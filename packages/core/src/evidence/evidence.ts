@@ -6,8 +6,8 @@ export type Certainty = 'certain' | 'probable' | 'confirmed';
 /** A place in the resume that shows a term. */
 export interface Evidence {
   /** `job` and `skills` hold only what the user has confirmed there, and have an empty stretch. */
-  at: 'line' | 'headline' | 'title' | 'label' | 'job' | 'skills';
-  /** Of the line, the entry, the skill group, or `HEADLINE_ID`. Empty for `skills`. */
+  at: 'line' | 'headline' | 'title' | 'label' | 'heading' | 'job' | 'skills';
+  /** Of the line, the entry, the skill group, the section, or `HEADLINE_ID`. Empty for `skills`. */
   id: string;
   /** The whole text there, and the stretch of it that shows the term. */
   text: string;

@@ -5,3 +5,4 @@ export { matchTerms, provenMatches } from './match';
 export { cosine, readMeanings, type Meanings, type Vector } from './meanings';
 export { questionsFor, withAnswer, type Question } from './questions';
 export { emptyTable, idOf, isStem, unitsOf, WIDTH } from './table';
+export { draftFor, listFor, withClaim, type Claim } from './claims';

@@ -1,7 +1,7 @@
 import { describe, expect, it } from 'vitest';
 import { keyTermOf, readPosting } from '../posting';
 import { type Resume } from '../resume';
-import { buildResume, meanings } from '../testing';
+import { buildResume, meanings, rows } from '../testing';
 import { matchTerms } from './match';
 
 const termsOf = (...terms: string[]) => terms.map((term) => keyTermOf(term.split(' or '), true));
@@ -76,5 +76,61 @@ describe('matchTerms', () => {
         'Tableau',
       ),
     ).toEqual(['found', 'found', 'missing', 'missing']);
+  });
+});
+
+describe('a word with several senses', () => {
+  const stateOf = (title: string, line: string, wording: string, context: string) =>
+    matchTerms(
+      buildResume({ roles: [{ title, bullets: [line] }], skills: [] }),
+      [{ ...keyTermOf([wording], true), context }],
+      meanings,
+    )[0]?.state;
+
+  it.each(
+    rows(`
+    missing | Teacher | Taught AP Statistics to 60 seniors | accounts payable | Bookkeeper. Run accounts payable
+    question | Office Clerk | Kept AP current for 40 vendors | accounts payable | Bookkeeper. Run accounts payable
+    missing | Principal | Set the school's goals with the board of the ECS | AWS | IT Director. Experience with AWS
+    missing | Dispatcher | Logged fire and police calls in CAD | CAD | Drafter. Prepare shop drawings in CAD
+    found | Surveyor | Drew site plans in CAD | CAD | Drafter. Prepare shop drawings in CAD
+    missing | Web Developer | Did the coding of our JavaScript widgets | coding | Medical Biller. Coding of diagnoses for claims
+    found | Clinic Clerk | Did the coding of office visits for insurers | coding | Medical Biller. Coding of diagnoses for claims
+    found | Nurse | Kept the unit's rota in Excel | Excel | Accountant. Advanced Excel`),
+  )('is %s for a %s who wrote "%s"', (state, ...asked) => {
+    expect(stateOf(...(asked as Parameters<typeof stateOf>))).toBe(state);
+  });
+
+  it('is not read into part of a word', () => {
+    expect(statesOf(withBullets('Ran the bi-weekly payroll'), 'BI')).not.toContain('found');
+  });
+
+  it('is no proof by a lone verb in other company', () => {
+    expect(statesOf(withBullets('Procured many high-profile clients'), 'procurement')).not.toContain(
+      'saidDifferently',
+    );
+    expect(statesOf(withBullets('Inspected machined parts for defects'), 'inspection')).toEqual([
+      'saidDifferently',
+    ]);
+  });
+});
+
+describe('what counts as the resume’s text', () => {
+  const listing = (label: string, ...skills: string[]): Resume => {
+    const resume = buildResume({ roles: [], skills });
+    const sections = resume.sections.map((section) => ({
+      ...section,
+      skillGroups: section.skillGroups.map((group) => ({ ...group, label })),
+    }));
+    return { ...resume, sections };
+  };
+
+  it('finds the label of a list of skills', () => {
+    expect(statesOf(listing('Event Planning', 'Cvent'), 'event planning')).toEqual(['found']);
+  });
+
+  it('takes three of a suite’s programs for the suite, and one only for a question', () => {
+    expect(statesOf(listing('', 'Word', 'PowerPoint', 'Excel'), 'MS Office')).toEqual(['saidDifferently']);
+    expect(statesOf(listing('', 'Excel'), 'MS Office')).toEqual(['question']);
   });
 });

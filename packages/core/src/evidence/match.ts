@@ -17,8 +17,6 @@ interface Sighting extends Showing {
 }
 
 const PARTS_OF_A_SUITE = 3;
-/** A name or a form of the words is a better ground than any likeness, and the line's meaning orders them. */
-const SIGHTED_LIKELIHOOD = 0.4;
 
 /** Word, Excel and Outlook together are Microsoft Office. */
 function suiteIn(passages: Passage[], wording: string): Sighting[] {
@@ -59,6 +57,10 @@ function sightingsOf(
     ])
     .sort(surestFirst);
 }
+
+/** A name or a form of the words is better ground than a likeness, and a sentence better than an item of a list. */
+const likelihoodOf = ({ passage, wording }: Sighting, { similarity }: Meanings): number =>
+  0.3 + similarity(passage.text, wording) * (passage.isStatement ? 0.5 : 0.25);
 
 const evidenceOf = ({ passage, wording, how, start, end, sure }: Sighting, likelihood = 1): Evidence => ({
   ...placeOf(passage),
@@ -117,23 +119,23 @@ export function provenMatches(
 /** Tells for each term whether the resume has it in the posting's words, in other words, perhaps, or not at all. */
 export function matchTerms(resume: Resume, terms: KeyTerm[], meanings: Meanings): TermMatch[] {
   const passages = passagesOf(resume);
-  return terms.map((term) => {
+  const seen = terms.map((term) => {
     const sightings = sightingsOf(term, passages, meanings);
     const proven = provenMatch(resume, term, passages, sightings);
-    if (proven.state !== 'missing' || term.wordings.some((wording) => answerAbout(resume, wording)))
-      return proven;
-    const unsighted = passages.filter((passage) => !sightings.some((one) => one.passage === passage));
+    const isOpen =
+      proven.state === 'missing' && !term.wordings.some((wording) => answerAbout(resume, wording));
+    return { term, sightings, proven, isOpen };
+  });
+  // Answered terms keep their claim on a line, so that one answer changes no other question.
+  const unproven = seen.flatMap(({ term, sightings }) => (sightings.some(({ sure }) => sure) ? [] : term));
+  const proposals = proposalsFor(unproven, terms, passages, meanings);
+  return seen.map(({ term, sightings, proven, isOpen }) => {
+    if (!isOpen) return proven;
     const evidence = [
       ...sightings
         .filter(({ inOtherSense }) => !inOtherSense)
-        .map((one) =>
-          evidenceOf(
-            one,
-            SIGHTED_LIKELIHOOD +
-              meanings.similarity(one.passage.text, one.wording) / (one.passage.isStatement ? 2 : 4),
-          ),
-        ),
-      ...term.wordings.flatMap((wording) => proposalsFor(wording, unsighted, meanings)),
+        .map((one) => evidenceOf(one, likelihoodOf(one, meanings))),
+      ...(proposals.get(term) ?? []).filter(({ id }) => !sightings.some(({ passage }) => passage.id === id)),
     ].sort(likeliestFirst);
     return evidence.length > 0 ? { term, state: 'question', evidence } : proven;
   });

@@ -1,4 +1,13 @@
-import { HEADLINE_ID, linesOf, rolesOf, skillsOf, type Resume } from '../resume';
+import {
+  HEADLINE_ID,
+  isWorkSection,
+  linesOf,
+  rolesOf,
+  SECTIONS,
+  skillsOf,
+  standardHeading,
+  type Resume,
+} from '../resume';
 import type { Evidence } from './evidence';
 
 export interface Passage extends Pick<Evidence, 'at' | 'id' | 'text'> {
@@ -6,6 +15,8 @@ export interface Passage extends Pick<Evidence, 'at' | 'id' | 'text'> {
   setting: string;
   /** A sentence, as opposed to a title or an item of a list. */
   isStatement: boolean;
+  /** A bullet of a job, a project or volunteering. */
+  isWork: boolean;
 }
 
 const MOST_SKILLS_IN_SETTING = 12;
@@ -19,18 +30,23 @@ export function passagesOf(resume: Resume): Passage[] {
       .slice(0, MOST_SKILLS_IN_SETTING)
       .map(({ text }) => text),
   ].join(', ');
-  const passages = linesOf(resume).map(({ line: { id, text }, entry, group }): Passage => ({
+  const passages = linesOf(resume).map(({ line: { id, text }, section, entry, group }): Passage => ({
     at: 'line',
     id,
     text,
     setting: entry?.title || trade,
     isStatement: !group,
+    isWork: Boolean(entry) && isWorkSection(section),
   }));
   const add = (at: Passage['at'], id: string, text: string) =>
-    passages.push({ at, id, text, setting: trade, isStatement: false });
-  for (const { entries, skillGroups } of resume.sections) {
-    for (const { id, title } of entries) add('title', id, title);
-    for (const { id, label } of skillGroups) add('label', id, label);
+    passages.push({ at, id, text, setting: trade, isStatement: false, isWork: false });
+  for (const { id, kind, heading, entries, skillGroups } of resume.sections) {
+    if (heading !== standardHeading(kind, resume.language)) add('heading', id, heading);
+    for (const entry of entries) {
+      add('title', entry.id, entry.title);
+      if (!SECTIONS[kind].isPost) add('title', entry.id, entry.organization);
+    }
+    for (const group of skillGroups) add('label', group.id, group.label);
   }
   add('headline', HEADLINE_ID, resume.headline);
   return passages.filter(({ text }) => text);

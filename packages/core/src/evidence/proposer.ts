@@ -1,27 +1,60 @@
-import { hasCapital, isAcronym, memoizeLines, readLine, tokensOf } from '../text';
+import { addTo, countOf } from '../lists';
+import type { KeyTerm } from '../posting';
+import { sentencesOf } from '../resume';
+import { hasCapital, isAcronym, memoizeLines, tokensOf } from '../text';
 import {
   broaderTerms,
+  deedOf,
   findTerms,
   namesIn,
   relatedTerms,
+  spanOf,
   termMeantBy,
-  type Span,
   type Term,
 } from '../vocabulary';
+import { listFor } from './claims';
 import type { Evidence } from './evidence';
 import { blend, cosine, type Meanings, type Vector } from './meanings';
 import { placeOf, type Passage } from './passages';
 import { isTelling } from './table';
 
-/** The cosine from which a line is worth a question. Among many lines, one comes that close by chance. */
-const worthAsking = (lines: number): number => 0.36 + 0.035 * Math.log(Math.max(lines, 12) / 12);
-/** A few words are close to much. */
-const SHORT_TEXT_COST = 0.12;
-const LEAST_WORDS = 3;
-const RELATED_LIKELIHOOD = 0.3;
-const MOST_PROPOSALS = 3;
+// A sentence fits a term by their cosine, with these allowances.
+/** For the cosine of the posting's other term that fits it best: a line is usually about one thing. */
+const RIVAL_SHARE = 0.3;
+/** Lines describe activities, more than tools or fields of knowledge. */
+const ACTIVITY_BONUS = 0.06;
+/** Divided by the number of words: a few words are close to much. */
+const BREVITY_COST = 0.3;
+/** A title, a listed skill or a summary is weaker ground than a line of work. */
+const ELSEWHERE_COST = 0.1;
 
-function vectorOf(wording: string, term: Term | undefined, { embed }: Meanings): Vector {
+/**
+ * The fit from which we ask whether the person has a term at all, and whether a line is it. A thing near a
+ * line's subject (valves, for a line on pumps) is less often that line than an activity is.
+ */
+const LEAST_FITS = { anywhere: 0.23, activity: 0.31, thing: 0.34 };
+/** Among many sentences, one comes close by chance. */
+const chanceAmong = (sentences: number): number => 0.05 * Math.log(Math.max(sentences, 20) / 20);
+const RELATED_LIKELIHOOD = 0.22;
+const MOST_PROPOSALS = 3;
+const MOST_TERMS_IN_A_LINE = 2;
+
+/** A text's sentences, less what they deny or only wish for. */
+const claimsIn = memoizeLines((text) => {
+  const { tokens, unclaimed } = namesIn(text);
+  return sentencesOf(text).map(({ start, end }) => {
+    const words = tokens.filter((token, at) => start <= token.start && token.start < end && !unclaimed[at]);
+    return {
+      start,
+      end,
+      said: words.map(({ gap, text }) => gap + text).join(''),
+      length: countOf(words, isTelling),
+    };
+  });
+});
+
+function vectorOf(wording: string, { embed }: Meanings): Vector {
+  const term = termMeantBy(wording);
   const names = term ? [term.name, ...term.aka] : [];
   return blend([
     [embed(wording), 1],
@@ -29,42 +62,18 @@ function vectorOf(wording: string, term: Term | undefined, { embed }: Meanings):
   ]);
 }
 
-/** The whole text and each of its longer clauses, less what it denies or only wishes for. */
-const stretchesOf = memoizeLines((text): (Span & { text: string; isShort: boolean })[] => {
-  const { words, clauses } = readLine(text);
-  const { unclaimed } = namesIn(text);
-  const stretches = [{ words, start: 0, end: text.length }, ...(clauses.length > 1 ? clauses : [])];
-  return stretches.flatMap(({ words, start, end }, at) => {
-    const claimed = words.filter(({ index }) => !unclaimed[index]);
-    const isShort = claimed.filter(isTelling).length < LEAST_WORDS;
-    const said = claimed.map(({ gap, text }) => gap + text).join('');
-    return isShort && at > 0 ? [] : { start, end, text: said, isShort };
-  });
-});
-
-function similarLines(wording: string, wanted: Vector, passages: Passage[], { embed }: Meanings): Evidence[] {
-  const least = worthAsking(passages.filter(({ isStatement }) => isStatement).length);
+/** Every sentence of a resume, with the posting's two terms that are closest to it. */
+function sentencesIn(passages: Passage[], terms: KeyTerm[], { embed }: Meanings) {
   return passages.flatMap((passage) =>
-    stretchesOf(passage.text)
-      .flatMap(({ text, start, end, isShort }): Evidence[] => {
-        const likelihood =
-          cosine(wanted, embed(text)) - (isShort || !passage.isStatement ? SHORT_TEXT_COST : 0);
-        return likelihood < least
-          ? []
-          : [
-              {
-                ...placeOf(passage),
-                start,
-                end,
-                wording,
-                how: 'described',
-                certainty: 'probable',
-                likelihood,
-              },
-            ];
-      })
-      .sort(likeliestFirst)
-      .slice(0, 1),
+    claimsIn(passage.text).map(({ start, end, said, length }) => {
+      const vector = embed(said);
+      const closest = terms
+        .map((term) => ({ term, cosine: cosine(embed(term.wordings.join(', ')), vector) }))
+        .sort((a, b) => b.cosine - a.cosine)
+        .slice(0, 2);
+      const cost = BREVITY_COST / Math.max(length, 1) + (passage.isWork ? 0 : ELSEWHERE_COST);
+      return { passage, start, end, vector, closest, cost };
+    }),
   );
 }
 
@@ -76,12 +85,10 @@ function relatedWork(wording: string, tool: Term, passages: Passage[]): Evidence
   return passages.flatMap((passage) => {
     const { tokens, mentions } = namesIn(passage.text);
     const sign = mentions.find(({ term, unsure }) => !unsure && suggests(term));
-    const [start, end] = [tokens[sign?.first ?? 0]?.start ?? 0, tokens[sign?.last ?? 0]?.end ?? 0];
     return sign
       ? {
           ...placeOf(passage),
-          start,
-          end,
+          ...spanOf(tokens, sign),
           wording,
           how: 'related',
           certainty: 'probable',
@@ -93,7 +100,12 @@ function relatedWork(wording: string, tool: Term, passages: Passage[]): Evidence
 
 /** No description amounts to a product: a line about dashboards is not Power BI. */
 function isProduct(wording: string, term: Term | undefined): boolean {
-  if (term) return term.kind === 'tool' && hasCapital(term.name) && !isAcronym(term.name);
+  if (term)
+    return (
+      term.kind === 'tool' &&
+      hasCapital(term.name) &&
+      !(isAcronym(term.name) && term.aka.some((name) => /^[a-z]/.test(name)))
+    );
   const [only, ...more] = tokensOf(wording);
   return more.length === 0
     ? hasCapital(only?.text.slice(1) ?? '')
@@ -102,16 +114,61 @@ function isProduct(wording: string, term: Term | undefined): boolean {
 
 export const likeliestFirst = (a: Evidence, b: Evidence): number => b.likelihood - a.likelihood;
 
-/** The places that may show a wording in words of their own, or that make a tool likely. */
-export function proposalsFor(wording: string, passages: Passage[], meanings: Meanings): Evidence[] {
-  const term = termMeantBy(wording);
-  // Nobody forgets to list a license or a language, and no work implies one.
-  if (term?.kind === 'licence' || term?.kind === 'language' || /licen[sc]|certif/i.test(wording)) return [];
-  const proposals = [
-    ...(isProduct(wording, term)
-      ? []
-      : similarLines(wording, vectorOf(wording, term, meanings), passages, meanings)),
-    ...(term?.kind === 'tool' ? relatedWork(wording, term, passages) : []),
-  ];
-  return proposals.sort(likeliestFirst).slice(0, MOST_PROPOSALS);
+type Sentence = ReturnType<typeof sentencesIn>[number];
+
+function similarTo(asked: KeyTerm, wording: string, sentences: Sentence[], meanings: Meanings): Evidence[] {
+  const [term, wanted] = [termMeantBy(wording), vectorOf(wording, meanings)];
+  const isActivity = term ? term.kind === 'skill' : deedOf(wording) !== undefined;
+  const chance = chanceAmong(countOf(sentences, ({ passage }) => passage.isStatement));
+  return sentences.flatMap(({ passage, start, end, vector, closest, cost }): Evidence[] => {
+    const rival = Math.max(0, closest.find(({ term }) => term !== asked)?.cosine ?? 0);
+    const likelihood =
+      cosine(wanted, vector) -
+      RIVAL_SHARE * rival +
+      (term && isActivity ? ACTIVITY_BONUS : 0) -
+      cost -
+      chance;
+    if (likelihood < LEAST_FITS.anywhere) return [];
+    const how =
+      passage.isWork && likelihood >= LEAST_FITS[isActivity ? 'activity' : 'thing'] ? 'described' : 'related';
+    return [{ ...placeOf(passage), start, end, wording, how, certainty: 'probable', likelihood }];
+  });
+}
+
+/**
+ * For each wanted term, the places that may show it in words of their own, or that make it likely, best first.
+ * `terms` are all of the posting's.
+ */
+export function proposalsFor(
+  wanted: KeyTerm[],
+  terms: KeyTerm[],
+  passages: Passage[],
+  meanings: Meanings,
+): Map<KeyTerm, Evidence[]> {
+  const sentences = sentencesIn(passages, terms, meanings);
+  function propose(asked: KeyTerm, wording: string): Evidence[] {
+    const term = termMeantBy(wording);
+    // Nobody forgets to list a license or a language, and no work implies one.
+    if (term?.kind === 'licence' || term?.kind === 'language') return [];
+    const similar = isProduct(wording, term) ? [] : similarTo(asked, wording, sentences, meanings);
+    if (listFor(wording) === 'certificates')
+      return similar
+        .filter(({ likelihood }) => likelihood >= LEAST_FITS.thing)
+        .map((one) => ({ ...one, how: 'related' }));
+    return term?.kind === 'tool' ? [...similar, ...relatedWork(wording, term, passages)] : similar;
+  }
+
+  const proposals = new Map<KeyTerm, Evidence[]>();
+  const termsByLine = new Map<string, KeyTerm[]>();
+  const all = wanted.flatMap((term) =>
+    term.wordings.flatMap((wording) => propose(term, wording).map((evidence) => ({ term, evidence }))),
+  );
+  for (const { term, evidence } of all.sort((a, b) => likeliestFirst(a.evidence, b.evidence))) {
+    const taken = proposals.get(term)?.length ?? 0;
+    const isCrowded = (termsByLine.get(evidence.id)?.length ?? 0) >= MOST_TERMS_IN_A_LINE;
+    if (taken >= MOST_PROPOSALS) continue;
+    if (taken === 0 && evidence.how === 'described') addTo(termsByLine, evidence.id, term);
+    addTo(proposals, term, isCrowded ? { ...evidence, how: 'related' } : evidence);
+  }
+  return proposals;
 }

@@ -1,12 +1,14 @@
 import type { Resume } from '../resume';
+import { hasCapital } from '../text';
 import { termMeantBy } from '../vocabulary';
 import { setAnswer } from './answers';
+import { listFor } from './claims';
 import type { Evidence, TermMatch } from './evidence';
 import { passagesOf } from './passages';
 import { isShortAcronym } from './showings';
 
 const MOST_QUESTIONS = 8;
-const REQUIRED_FIRST = 0.08;
+const [REQUIRED_FIRST, LINES_FIRST] = [0.08, 0.1];
 
 export interface Question {
   /** The key term's. */
@@ -24,10 +26,11 @@ function askAbout({ how, wording, text, start, end }: Evidence, isAboutLine: boo
   const shown = text.slice(start, end);
   if (how === 'literal') return `Is this “${shown}” the kind that the posting means?`;
   if (how === 'otherName' && isShortAcronym(shown)) return `Does “${shown}” here mean ${wording}?`;
-  if (isAboutLine) return `Would you call this “${wording}”?`;
-  const kind = termMeantBy(wording)?.kind;
-  if (kind === 'licence') return `Do you hold this credential: ${wording}?`;
-  return kind === 'tool' ? `Have you used ${wording}?` : `Do you have experience with ${wording}?`;
+  if (isAboutLine) return `Did this include ${wording}?`;
+  if (listFor(wording) === 'certificates') return `Do you hold this credential: ${wording}?`;
+  return termMeantBy(wording)?.kind === 'tool' && hasCapital(wording)
+    ? `Have you used ${wording}?`
+    : `Do you have experience with ${wording}?`;
 }
 
 function questionAbout(id: string, evidence: Evidence, statements: Set<string>): Question {
@@ -47,7 +50,14 @@ export function questionsFor(resume: Resume, matches: TermMatch[]): Question[] {
   return matches
     .flatMap(({ state, term, evidence: [best] }) =>
       state === 'question' && best
-        ? { term, best, worth: best.likelihood + (term.required ? REQUIRED_FIRST : 0) }
+        ? {
+            term,
+            best,
+            worth:
+              best.likelihood +
+              (term.required ? REQUIRED_FIRST : 0) -
+              (best.how === 'related' ? LINES_FIRST : 0),
+          }
         : [],
     )
     .sort((a, b) => b.worth - a.worth)

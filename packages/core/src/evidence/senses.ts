@@ -16,8 +16,8 @@ export type Agreement = 'same' | 'unsure' | 'other';
 /** A word's first sense is its usual one on a resume. */
 const USUAL_SENSE = 0.04;
 const [UNSURE_MARGIN, OTHER_MARGIN] = [0.05, 0.14];
-/** An acronym whose senses nobody has listed must at least turn up in like company. */
-const LIKE_COMPANY = 0.1;
+/** A word whose senses nobody has listed must at least turn up in like company: "procured new clients" is no procurement. */
+const LIKE_COMPANY = { acronym: 0.1, verb: 0.17 };
 
 const glossesByKey = lazy(
   () => new Map(Object.entries(SENSES).map(([word, glosses]) => [phraseKey(word), glosses])),
@@ -68,6 +68,10 @@ export function agreementOn(
     const margin = Math.max(...margins);
     return margin > OTHER_MARGIN ? 'other' : margin > UNSURE_MARGIN ? 'unsure' : 'same';
   }
-  if (!isAcronym(written) || !asked.context || lookUp(written)) return 'same';
-  return cosine(...contextsOf(phraseKey(written))) < LIKE_COMPANY ? 'unsure' : 'same';
+  const isUnknownAcronym = isAcronym(written) && asked.context && !lookUp(written);
+  const isLoneVerb = showing.how === 'wordForm' && !written.includes(' ');
+  if (!isUnknownAcronym && !isLoneVerb) return 'same';
+  return cosine(...contextsOf(phraseKey(written))) < LIKE_COMPANY[isLoneVerb ? 'verb' : 'acronym']
+    ? 'unsure'
+    : 'same';
 }

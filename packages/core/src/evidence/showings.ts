@@ -1,6 +1,7 @@
 import {
   findPhrases,
   isFunctionWord,
+  isPlural,
   memoizeLines,
   phraseKey,
   PrefixTree,
@@ -81,18 +82,26 @@ const literally: Way = (_, { wording, key, unlisted }, names) => {
 
 /** Doing a part of some work is not always the work: a bookkeeper may not claim accounting. A product is its kind. */
 const isPlainlyA = (kind: Term, wanted: Term): boolean =>
-  kind.kind !== 'skill' && Boolean(kind.isA?.includes(wanted.name));
+  kind.kind !== 'skill' && kind.kind !== 'knowledge' && Boolean(kind.isA?.includes(wanted.name));
 
-const byName: Way = (text, { terms }, { tokens, mentions }) =>
+/** "Audits" and "care plans" are things. Whoever names them may not have done the auditing or the planning. */
+const isOnlyProduct = (tokens: readonly Token[], { term, last }: Mention): boolean =>
+  term.kind === 'skill' && term.name.endsWith('ing') && isPlural(tokens[last]);
+
+const byName: Way = (text, { terms, wording }, { tokens, mentions }) =>
   mentions.flatMap((mention): Showing[] => {
     const { term } = mention;
     const isSame = terms.includes(term);
     if (!isSame && !broaderTerms(term).some((broader) => terms.includes(broader))) return [];
     const span = spanOf(tokens, mention);
     const isCredential = term.kind === 'licence' && !term.everyday && !readLine(text).opening;
+    // Knowing CPR is not a CPR certification.
+    const lacksPaper = /certific\w+$/i.test(wording) && !/certif/i.test(text);
     const isPlain =
+      !lacksPaper &&
       !mention.unsure &&
       !mention.nested &&
+      !isOnlyProduct(tokens, mention) &&
       (isCredential || !isShortAcronym(text.slice(span.start, span.end)));
     const sure =
       isPlain && terms.length === 1 && (isSame || terms.some((wanted) => isPlainlyA(term, wanted)));
@@ -112,14 +121,12 @@ const deedsIn = memoizeLines((text) => {
           const object = upToHead.slice(upToHead.length - length);
           const name: [string, ...string[]] = [word.stem, ...object.map(({ key }) => key)];
           // "Processed work orders" is not order processing.
-          const splitsName = names.named.some(
-            ({ first, last }) => last === head.index && last - first >= length,
-          );
+          const isWhole = length === 0 || upToHead.at(-length - 1)?.part !== 'noun';
           return {
             name: name.join(' '),
             // A lone verb says too little to stand for another name.
             skills: length > 0 ? skillsDoneBy(name) : [],
-            sure: role !== 'purpose' && !particle && (length === 0 || !splitsName),
+            sure: role !== 'purpose' && !particle && isWhole,
             start: word.start,
             end: length > 0 ? head.end : word.end,
           };

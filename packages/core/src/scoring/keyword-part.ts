@@ -26,7 +26,7 @@ function gainFrom(matches: TermMatch[], more: number): number {
 function whereShown({ at, id, text }: Evidence): Where | undefined {
   if (at === 'line' || at === 'headline') return { place: { kind: 'line', id }, quote: text };
   if (at === 'title' || at === 'job') return { place: { kind: 'entry', id }, quote: text };
-  return undefined;
+  return at === 'heading' ? { place: { kind: 'heading', id }, quote: text } : undefined;
 }
 
 function explain(

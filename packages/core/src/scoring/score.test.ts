@@ -290,3 +290,10 @@ it('does not count a career break as recent work', () => {
   const roles = [dated('2020', 'present', 'Career break'), dated('2015', '2019')];
   expect(score({ roles }).parts.recency).toBe(0);
 });
+
+it('never says to replace a product with its vaguer kind', () => {
+  const { deductions } = score({ skills: ['Salesforce'] }, { target: posting('Sales Associate', ['CRM']) });
+  expect(deductions.find(({ part }) => part === 'keyword')?.remedy).toMatch(
+    /^Keep that, and add “CRM” beside it/,
+  );
+});

@@ -4,6 +4,5 @@ export { diffWords, type DiffPart } from './diff-words';
 export { planTailoring, type Plan } from './plan';
 export { reachByRewording } from './reach';
 export { reviewReply } from './review-reply';
-export { addSkillLine, draftSkillLine, type SkillDraft } from './skill-lines';
 export * from './tailoring-types';
 export { withheldNote } from './withheld-note';

@@ -53,16 +53,3 @@ export function isHeld(tokens: readonly Token[], licence: Mention, mentions: Men
     mentions.some((other) => other !== licence && other.term.field === licence.term.field)
   );
 }
-
-const consuming = wordSet(
-  'follow followed following per according pass passed receive received attend attended underwent from during my',
-);
-
-/** Whether the writer only met with a skill's product: "followed care plans" is not care planning. */
-export function isOnlyConsumed(tokens: readonly Token[], { term, first, last }: Mention): boolean {
-  const isProduct =
-    term.kind === 'skill' &&
-    /[a-z]s$/.test(tokens[last]?.text ?? '') &&
-    /(?<!read)ing$|review/.test(term.name);
-  return isProduct && tokens.slice(Math.max(0, first - 3), first).some(({ key }) => consuming.has(key));
-}

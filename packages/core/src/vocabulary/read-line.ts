@@ -1,7 +1,7 @@
 import { memoizeLines, tokensOf, type Stretch, type Token } from '../text';
 import { findUnclaimed } from './claims';
 import { findMentions, spanOf, type Mention, type Span } from './mentions';
-import { isHeld, isOnlyConsumed } from './ownership';
+import { isHeld } from './ownership';
 import type { Term } from './term';
 
 /** The ways in which a line can show a term, surest first. */
@@ -38,7 +38,6 @@ export const readLine = memoizeLines((text): ReadLine => {
     (mention, _, all) =>
       !unclaimed[mention.last] && (mention.term.kind !== 'licence' || isHeld(tokens, mention, all)),
   );
-  for (const mention of mentions) mention.unsure ||= isOnlyConsumed(tokens, mention);
   const stems = new Set<string>();
   for (const { stem } of tokens) stems.add(stem);
   return { tokens, stems, unclaimed, named, mentions };

@@ -1,12 +1,21 @@
 import { router } from 'expo-router';
-import { memo } from 'react';
-import { BriefcaseIcon, FileTextIcon, HashIcon, PencilIcon, ShieldCheckIcon } from '@/ui/icons';
+import { memo, useState } from 'react';
+import {
+  BriefcaseIcon,
+  FileTextIcon,
+  HashIcon,
+  ListChecksIcon,
+  PencilIcon,
+  ShieldCheckIcon,
+} from '@/ui/icons';
 import { Card } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { space } from '@/ui/tokens';
+import { AnswersSheet } from '../score/answers-sheet';
 
 export const ResumeTools = memo(function ResumeTools({ id }: { id: string }) {
   const open = (page: string) => () => router.push(`/resume/${id}/${page}`);
+  const [showsAnswers, setShowsAnswers] = useState(false);
   return (
     <Card gap="none" style={{ paddingVertical: space.xs }}>
       <ListRow icon={HashIcon} title="Add Numbers" onPress={open('numbers')} />
@@ -18,6 +27,8 @@ export const ResumeTools = memo(function ResumeTools({ id }: { id: string }) {
         onPress={() => router.push({ pathname: '/postings', params: { resumeId: id } })}
       />
       <ListRow icon={ShieldCheckIcon} title="Check a rewrite" onPress={open('check')} />
+      <ListRow icon={ListChecksIcon} title="Your answers" onPress={() => setShowsAnswers(true)} />
+      {showsAnswers && <AnswersSheet resumeId={id} onClose={() => setShowsAnswers(false)} />}
     </Card>
   );
 });

@@ -43,11 +43,15 @@ export function useSelection(
   );
 
   const withoutFigure = idsWithoutFigure(resume.saved.content);
+  // A list of skills is one spot, whose margin adds up what its skills lost.
+  const heldIds = linesOf(resume.saved.content).flatMap(({ line, group }) =>
+    group && group.id === selected?.id ? line.id : [],
+  );
   const note = selected && (
     <SpotNote
       resume={resume}
       id={selected.id}
-      deductions={score.deductions.filter(({ place }) => spotIdOf(place) === selected.id)}
+      deductions={score.deductions.filter(({ place }) => [selected.id, ...heldIds].includes(spotIdOf(place)))}
       lacksFigure={withoutFigure.has(selected.id)}
       total={score.total}
       onDone={() => {

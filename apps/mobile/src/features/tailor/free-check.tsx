@@ -8,17 +8,18 @@ import type { Snapshot } from '@/storage/schema';
 import { useSavedResume } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { Highlighted } from '@/ui/highlighted';
-import { PlusIcon, Undo2Icon } from '@/ui/icons';
+import { ListChecksIcon, PlusIcon, Undo2Icon } from '@/ui/icons';
 import { Card, Row, Stack } from '@/ui/layout';
 import { ScoreRing } from '@/ui/score-ring';
 import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
 import { TermChips } from '../score/term-chips';
-import { LikelySkills } from './likely-skills';
+import { AnswersSheet } from '../score/answers-sheet';
 import { NO_EDITS, withoutTerm, withTerm } from './posting-draft';
 import { Requirements } from './requirements';
 import { SkillSheet, type SkillClaim } from './skill-sheet';
 import { snapshotOf } from './snapshot';
+import { TermQuestions } from './term-questions';
 import { AddTermSheet, TermSheet } from './term-sheets';
 import type { ChangeDraft } from './use-posting-draft';
 
@@ -77,7 +78,9 @@ function Summary({ score, snapshot }: { score: Score; snapshot: Snapshot }) {
 
 function OtherWords({ matches }: { matches: TermMatch[] }) {
   const lines = matches.flatMap(({ state, evidence }) =>
-    state === 'saidDifferently' ? evidence.slice(0, 1) : [],
+    state === 'saidDifferently'
+      ? evidence.slice(0, 1).filter(({ certainty }) => certainty === 'certain')
+      : [],
   );
   if (lines.length === 0) return null;
   return (
@@ -101,9 +104,10 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
   const { content, layout } = resume.saved;
   const snapshot = useMemo(() => snapshotOf({ content, layout }, target), [content, layout, target]);
   const score = useMemo(() => engine.scoreResume(snapshot, engine.meanings), [engine, snapshot]);
-  const [opened, setOpened] = useState<TermMatch>();
+  const [openedId, setOpenedId] = useState<string>();
+  const opened = score.matches.find(({ term }) => term.id === openedId);
   const [claim, setClaim] = useState<SkillClaim>();
-  const [adding, setAdding] = useState(false);
+  const [sheet, setSheet] = useState<'add' | 'answers'>();
   const edits = target.edits ?? NO_EDITS;
   const editCount = edits.added.length + edits.dismissedIds.length;
 
@@ -112,14 +116,16 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
 
   const dismiss = ({ term }: TermMatch) => {
     editTerms((old) => withoutTerm(engine, old, term.id));
-    setOpened(undefined);
+    setOpenedId(undefined);
   };
 
-  const add = (wording: string) => {
-    const { terms } = engine.editTerms(target, { ...NO_EDITS, added: [wording] });
-    const isNew = terms.length > target.terms.length;
-    if (isNew) editTerms((old) => withTerm(engine, old, wording));
-    return isNew;
+  const add = (wordings: string[]) => {
+    const isNew = (_: string, at: number) =>
+      engine.editTerms(target, { ...NO_EDITS, added: wordings.slice(0, at + 1) }).terms.length >
+      engine.editTerms(target, { ...NO_EDITS, added: wordings.slice(0, at) }).terms.length;
+    const fresh = wordings.filter(isNew);
+    editTerms((old) => fresh.reduce((edited, wording) => withTerm(engine, edited, wording), old));
+    return fresh.length > 0;
   };
 
   return (
@@ -128,15 +134,19 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
       <Section title="Free check">
         <Summary score={score} snapshot={snapshot} />
       </Section>
+      <TermQuestions resume={content} matches={score.matches} onChange={resume.edit} />
       <Stack>
         <Text variant="small" tone="muted">
           {editCount > 0
             ? `This score counts ${counted(editCount, 'change')} that you made to the terms.`
             : 'Tap a term to see where it stands, or to dismiss it.'}
         </Text>
-        <TermChips matches={score.matches} onPress={setOpened} />
+        <TermChips matches={score.matches} onPress={({ term }) => setOpenedId(term.id)} />
         <Row wrap gap="md">
-          <Button label="Add a term" icon={PlusIcon} onPress={() => setAdding(true)} />
+          <Button label="Add a term" icon={PlusIcon} onPress={() => setSheet('add')} />
+          {!!content.answers?.length && (
+            <Button label="Your answers" icon={ListChecksIcon} onPress={() => setSheet('answers')} />
+          )}
           {editCount > 0 && (
             <Button
               kind="quiet"
@@ -148,20 +158,21 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
         </Row>
       </Stack>
       <OtherWords matches={score.matches} />
-      <LikelySkills resume={resume} matches={score.matches} />
 
       {opened && (
         <TermSheet
+          resume={resume}
           match={opened}
-          onClose={() => setOpened(undefined)}
+          onClose={() => setOpenedId(undefined)}
           onDismiss={score.matches.length > 1 ? () => dismiss(opened) : undefined}
           onClaim={() => {
             setClaim({ wordings: opened.term.wordings });
-            setOpened(undefined);
+            setOpenedId(undefined);
           }}
         />
       )}
-      {adding && <AddTermSheet onClose={() => setAdding(false)} onAdd={add} />}
+      {sheet === 'add' && <AddTermSheet onClose={() => setSheet(undefined)} onAdd={add} />}
+      {sheet === 'answers' && <AnswersSheet resumeId={resumeId} onClose={() => setSheet(undefined)} />}
       {claim && (
         <SkillSheet
           resumeId={resumeId}

@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
 import * as engine from '@/on-demand/engine';
-import { NO_EDITS, readDraft, withoutTerm, withTerm, withText } from './posting-draft';
+import { NO_EDITS, readDraft, withoutTerm, withTerm, withText, wordingsIn } from './posting-draft';
 
 const POSTING =
   'Forklift Operator\n\nRequirements:\n- Experience with forklifts and pallet jacks\n- Experience with cycle counts and inventory control in a busy warehouse';
@@ -36,4 +36,13 @@ it('undoes a dismissal by adding the term, and an addition by dismissing it', ()
     (term) => term.wordings[0] === 'Welding',
   )!;
   expect(withoutTerm(engine, edits, added.id)).toEqual(NO_EDITS);
+});
+
+it('takes commas to part the terms that the user adds', () => {
+  expect(wordingsIn('SAP, Oracle, and NetSuite; health and safety, ')).toEqual([
+    'SAP',
+    'Oracle',
+    'NetSuite',
+    'health and safety',
+  ]);
 });

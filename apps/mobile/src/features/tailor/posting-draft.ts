@@ -36,6 +36,13 @@ export function withText(draft: PostingDraft, text: string): PostingDraft {
   return isTyped || isAddedTo || isReworked || likeness >= SAME_POSTING ? { ...draft, text } : { text };
 }
 
+/** "SAP, Oracle, and NetSuite" is three terms, and "health and safety" is one. */
+export const wordingsIn = (typed: string): string[] =>
+  typed
+    .split(/[,;](?:\s*(?:and|or)\s)?/)
+    .map((wording) => wording.trim())
+    .filter((wording) => /\p{L}/u.test(wording));
+
 const idOf = (engine: Engine, wording: string) => engine.keyTermOf([wording], true).id;
 
 /** Adding a term that was dismissed brings it back as the posting had it. */
