@@ -47,14 +47,6 @@ for (const [locale, paper] of [
   ['en-US', 'letter'],
   ['en-GB', 'A4'],
 ]) {
-  test('a slip is mended at export, and the file has the correction', async ({ user, page }) => {
-    await user.pastesResume(RESUME.replace('weekly sales forecasts', 'weekly sales forcasts'));
-    await page.goto(`${page.url()}/export`);
-    await user.press('Change to “forecasts”');
-    await user.sees('We found no slips');
-    expect(await user.downloadsPdfText()).toContain('weekly sales forecasts');
-  });
-
   test.describe(() => {
     test.use({ locale });
     test(`in ${locale} the paper is ${paper}`, async ({ user }) => {
@@ -73,6 +65,14 @@ test('a character that no font has is named, and Word is offered', async ({ user
   await expect(page.getByRole('alert')).toHaveCount(0);
   await user.sees('outdoor department ሰላም');
   expect((await user.downloads('Download Word')).name).toMatch(/\.docx$/);
+});
+
+test('a slip is mended at export, and the file has the correction', async ({ user, page }) => {
+  await user.pastesResume(RESUME.replace('weekly sales forecasts', 'weekly sales forcasts'));
+  await page.goto(`${page.url()}/export`);
+  await user.press('Change to “forecasts”');
+  await user.sees('We found no slips');
+  expect(await user.downloadsPdfText()).toContain('weekly sales forecasts');
 });
 
 test('a figure given during the review reaches the file', async ({ user }) => {

@@ -35,7 +35,7 @@ export function fit(
   lessons: Lesson[],
   habits: Map<string, string>,
   random: Random,
-): Record<string, number[]> {
+): (readonly [string, number[]])[] {
   const weights = new Map<string, number[]>();
   // Each change, times the step at which it was made: the average follows without summing at every step.
   const timed = new Map<string, number[]>();
@@ -54,7 +54,7 @@ export function fit(
       .sort((a, b) => a.place - b.place);
     for (const { lesson, tokens } of shuffled)
       tag(tokens, habitOf, (features, at) => {
-        const [guess, right] = [bestPart(features, (feature) => weights.get(feature)), lesson[at]?.part];
+        const [guess, right] = [bestPart(features, weights), lesson[at]?.part];
         step += 1;
         if (!right || right === guess) return guess;
         for (const feature of features) {
@@ -70,7 +70,5 @@ export function fit(
     const means = row.map((weight, at) => Math.round(10 * (weight - (timed.get(feature)?.[at] ?? 0) / step)));
     return [feature, means] as const;
   });
-  return Object.fromEntries(
-    averaged.filter(([, row]) => row.some((mean) => Math.abs(mean) >= SMALLEST_KEPT)),
-  );
+  return averaged.filter(([, row]) => row.some((mean) => Math.abs(mean) >= SMALLEST_KEPT));
 }

@@ -2,6 +2,10 @@ import { leadOf, type Lead } from './deeds';
 import type { Clause, Deed, NounPhrase, PrepositionalPhrase, Word } from './reading';
 import { followsBreak, spanOf, startsSentence } from './spans';
 
+// These keep the time in step with the length of a line, however odd.
+const MOST_PHRASES = 8;
+const LONGEST_LIST = 60;
+
 export interface Line {
   text: string;
   words: readonly Word[];
@@ -56,6 +60,7 @@ function openClauses({ words, nounPhraseAt }: Line): Opened[] {
       opened.push({ from: word.index, clause: emptyClause((sentence += 1)) });
       earlier = [];
     }
+    if (!word.verb && word.part !== 'particle') continue;
     const [open, last] = [opened.at(-1), earlier.at(-1)];
     if (last && word.part === 'particle' && word.lower !== 'to') last.particle ??= word;
     if (!word.verb || !open) continue;
@@ -112,10 +117,6 @@ function fill(clause: Clause, { text, words, nounPhraseAt }: Line): void {
   }
   for (const deed of clause.deeds) deed.objects = objects;
 }
-
-// These keep the time in step with the length of a line, however odd.
-const MOST_PHRASES = 8;
-const LONGEST_LIST = 60;
 
 export function findClauses(line: Line): Clause[] {
   return openClauses(line).map(({ from, clause }, at, all) => {

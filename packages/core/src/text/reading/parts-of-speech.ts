@@ -6,12 +6,12 @@ import { bestPart, tag } from './tagger';
 import MODEL from './tagger-model.json';
 
 // The model is kept as text, which costs a bundle nothing until it is first needed.
-const weights = lazy(() => JSON.parse(MODEL.weights) as Record<string, number[] | undefined>);
+const weights = lazy(() => new Map(JSON.parse(MODEL.weights) as [string, number[]][]));
 
 const habits = lazy(() => {
   const byKey = new Map<string, string>();
   for (const [habit, keys] of Object.entries(MODEL.habits))
-    for (const key of keys.split(' ')) byKey.set(key, habit);
+    keys.split(' ').forEach((key) => byKey.set(key, habit));
   return byKey;
 });
 
@@ -20,7 +20,7 @@ export function partsOfSpeech(tokens: readonly Token[]): PartOfSpeech[] {
   const parts = tag(
     tokens,
     (key) => byKey.get(key),
-    (features) => bestPart(features, (feature) => byFeature[feature]),
+    (features) => bestPart(features, byFeature),
   );
   return settleSmallWords(tokens, parts);
 }

@@ -16,7 +16,8 @@ function readWords(line: string): Word[] {
   const parts = partsOfSpeech(tokens);
   // Spreading a token into a larger object is many times slower than listing its fields.
   return tokens.map(({ text, start, end, key, stem, gap }, index): Word => {
-    const [lower, part = 'noun'] = [text.toLowerCase(), parts[index]];
+    const lower = text.toLowerCase();
+    const part = parts[index] ?? 'noun';
     const verb = part === 'verb' ? verbFrom(lower) : undefined;
     return { text, start, end, key, stem, gap, index, lower, part, verb };
   });

@@ -71,14 +71,16 @@ function nextPastAdverbs(tokens: readonly Token[], parts: readonly PartOfSpeech[
 }
 
 function partInPlace(tokens: readonly Token[], parts: readonly PartOfSpeech[], at: number): PartOfSpeech {
-  const [token, next, part = 'noun'] = [tokens[at] as Token, tokens[at + 1], parts[at]];
+  const token = tokens[at] as Token;
+  const next = tokens[at + 1];
+  const part = parts[at] ?? 'noun';
   const lower = token.text.toLowerCase();
   if (next?.gap === '-' && parts[at + 1] === 'verb' && VERB_PREFIX.test(lower)) return 'adverb';
   // "well-maintained" and "client-facing" describe, as "co-led" does not.
   if (part === 'verb' && token.gap === '-' && parts[at - 1] !== 'verb' && at > 1)
     return VERB_PREFIX.test(tokens[at - 1]?.key ?? '') ? part : 'adjective';
   if (lower === 'w' && next?.gap.startsWith('/')) return 'preposition';
-  if (/^(?:due|prior)$/.test(lower) && next?.key === 'to' && tokens[at - 1]?.key !== 'past')
+  if (next?.key === 'to' && /^(?:due|prior)$/.test(lower) && tokens[at - 1]?.key !== 'past')
     return 'preposition';
   if (part === 'noun' || part === 'adjective' || part === 'number') return part;
   const followed = nextPastAdverbs(tokens, parts, at);

@@ -17,7 +17,8 @@ export const followsBreak = ({ gap }: Pick<Word, 'gap'>): boolean =>
 
 /** The words from `first` to `last`, both included. */
 export function spanOf(line: string, words: readonly Word[], first: number, last: number): WordSpan {
-  let [start, end] = [words[first]?.start ?? 0, words[last]?.end ?? 0];
+  let start = words[first]?.start ?? 0;
+  let end = words[last]?.end ?? 0;
   while (start > 0 && '$£€#~'.includes(line.charAt(start - 1))) start -= 1;
   while (end < line.length && '%+'.includes(line.charAt(end))) end += 1;
   return { words: words.slice(first, last + 1), text: line.slice(start, end), start, end };

@@ -40,7 +40,9 @@ function markOf(tokens: readonly Token[], token: Token, at: number): string {
 function lookAt(tokens: readonly Token[], habits: Habits): Look[] {
   return tokens.map((token, at) => {
     const { text, key } = token;
-    const [word, small, mark] = [text.toLowerCase(), smallPartOf(text), markOf(tokens, token, at)];
+    const word = text.toLowerCase();
+    const small = smallPartOf(text);
+    const mark = markOf(tokens, token, at);
     if (small) {
       const kind = small === 'number' || small === 'determiner' ? small : word === 'or' ? 'and' : word;
       return { small, word: small === 'number' ? '0' : word, habit: '', form: '', mark, kind, capital: '' };
@@ -72,11 +74,14 @@ interface Sentence {
 const agrees = (form: string, other: string): boolean =>
   form === other || (form === 'either' && other !== 'gerund') || (other === 'either' && form !== 'gerund');
 
+const ahead = (look: Look): string => (look.mark === '_' ? look.kind : look.mark);
+
 function featuresOf(looks: readonly Look[], at: number, sentence: Sentence): string[] {
   const { word, habit, form, mark, capital } = looks[at] ?? END;
   const { first, latest, governor, listing, before, earlier, lastForm } = sentence;
-  const [previous = END, next = END, third = END] = [looks[at - 1], looks[at + 1], looks[at + 2]];
-  const ahead = (look: Look) => (look.mark === '_' ? look.kind : look.mark);
+  const previous = looks[at - 1] ?? END;
+  const next = looks[at + 1] ?? END;
+  const third = looks[at + 2] ?? END;
   const isListed = mark === ',' || mark === '&' || before === 'and';
   const slot = isListed ? 'list' : mark === '_' ? before : mark;
   const item = before === 'and' ? earlier : before;
@@ -136,11 +141,9 @@ function advance(sentence: Sentence, { small, word, kind, form, mark }: Look, pa
   }
   if (part === 'verb') {
     sentence.first ||= form;
-    [sentence.latest, sentence.governor, sentence.listing] = [
-      form,
-      word.startsWith('help') ? 'help' : '',
-      false,
-    ];
+    sentence.latest = form;
+    sentence.governor = word.startsWith('help') ? 'help' : '';
+    sentence.listing = false;
   } else if (small === 'preposition' || small === 'linker') sentence.governor = kind;
   else if (!small && mark === ',') sentence.listing = true;
   if (!small) sentence.lastForm = form;
@@ -169,6 +172,13 @@ function overruled(
   return !wantsNoun ? part : isPast ? 'adjective' : 'noun';
 }
 
+/** Half of all words are never verbs, and need no weighing. */
+function surePart({ habit, form, mark }: Look): OpenPart | undefined {
+  const isSure =
+    habit.length === 2 && habit[1] === '0' && mark !== '^' && (form === 'base' || form === 'third');
+  return isSure ? OPEN_PARTS[Number(habit[0])] : undefined;
+}
+
 /** Tags each word that is not a small one with what `choose` makes of its features. */
 export function tag(
   tokens: readonly Token[],
@@ -181,6 +191,7 @@ export function tag(
     if (look.mark === '^') sentence = newSentence();
     const part =
       look.small ??
+      surePart(look) ??
       overruled(choose(featuresOf(looks, at, sentence), at), look, looks[at - 1] ?? END, sentence.before);
     advance(sentence, look, part);
     return part;
@@ -188,15 +199,18 @@ export function tag(
 }
 
 /** The part with the highest sum. Each feature has a weight for each part. */
-export function bestPart(features: string[], weightsOf: (feature: string) => number[] | undefined): OpenPart {
-  let [noun, verb, adjective, adverb] = [0, 0, 0, 0];
-  for (const feature of features) {
-    const weights = weightsOf(feature);
-    if (!weights) continue;
-    noun += weights[0] ?? 0;
-    verb += weights[1] ?? 0;
-    adjective += weights[2] ?? 0;
-    adverb += weights[3] ?? 0;
+export function bestPart(features: string[], weights: ReadonlyMap<string, number[]>): OpenPart {
+  let noun = 0,
+    verb = 0,
+    adjective = 0,
+    adverb = 0;
+  for (let at = 0; at < features.length; at += 1) {
+    const row = weights.get(features[at] ?? '');
+    if (!row) continue;
+    noun += row[0] ?? 0;
+    verb += row[1] ?? 0;
+    adjective += row[2] ?? 0;
+    adverb += row[3] ?? 0;
   }
   const best = Math.max(noun, verb, adjective, adverb);
   return best === noun ? 'noun' : best === verb ? 'verb' : best === adjective ? 'adjective' : 'adverb';
