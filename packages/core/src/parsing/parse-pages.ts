@@ -14,6 +14,7 @@ import type { ParsedResume } from './parsed-resume';
 import { Recorder } from './recorder';
 import { inferSections } from './sections/infer-sections';
 import type { Paragraph } from './sections/paragraphs';
+import { readProjectForms } from './sections/project-forms';
 import { readSection } from './sections/read-section';
 import { readSideBySide } from './sections/side-by-side';
 import { splitSections, type SectionRows } from './sections/split-sections';
@@ -73,7 +74,7 @@ export function parsePages(pages: Pages): ParsedResume {
 
   const headed = parts
     .filter((part) => !isPreamble(part))
-    .map((part) => readTable(part) ?? readSideBySide(part));
+    .map((part) => readTable(part) ?? readSideBySide(readProjectForms(part)));
   const leftOver = unheadedSection('other', unplaced, recorder);
   const sections = [
     unheadedSection('summary', summary, recorder),

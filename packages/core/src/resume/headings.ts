@@ -92,11 +92,19 @@ export function standardKindOf(written: string): SectionKind | undefined {
 /** A heading in common use, which any tracking system recognizes. "Nursing Experience" is one. */
 export const isStandardHeading = (heading: string): boolean => standardKindOf(heading) !== undefined;
 
+/** Spanish, French and Portuguese put the noun first: "Conocimientos de idiomas". */
+function kindOfLeadingNoun(text: string): SectionKind | undefined {
+  const [noun = '', ...others] = text.split(' ');
+  const isForeign = others.length > 0 && !languagesOfHeading(noun).includes('en');
+  const kind = isForeign ? lookUp(singular(withoutAccents(noun))) : undefined;
+  return kind === 'qualifier' ? undefined : kind;
+}
+
 /** What an unusual heading announces, such as "Where I've Worked"; undefined if its words do not say. */
 export function informalKindOf(heading: string): SectionKind | undefined {
   if (heading.length > LONGEST_INFORMAL) return undefined;
   const text = heading.toLowerCase();
-  return INFORMAL.find(({ pattern }) => pattern.test(text))?.kind;
+  return INFORMAL.find(({ pattern }) => pattern.test(text))?.kind ?? kindOfLeadingNoun(text);
 }
 
 export const sectionKindOf = (heading: string): SectionKind | undefined =>

@@ -88,6 +88,17 @@ function periodFrom(text: string, from: DateMention, next: DateMention | undefin
     const year = from.year ?? next.year - Number((from.month ?? 0) > (next.month ?? 12));
     return rangeOf(from.start, next.end, dateOf(year, from.month), dateOf(next.year, next.month));
   }
+  // A dash can be lost in copying.
+  if (
+    between === ' ' &&
+    !mark &&
+    from.year &&
+    from.month &&
+    next?.year &&
+    next.month &&
+    next.year >= from.year
+  )
+    return rangeOf(from.start, next.end, dateOf(from.year, from.month), dateOf(next.year, next.month));
   if (!from.year) return undefined;
   const present = presentLength(after, mark);
   if (present) return rangeOf(from.start, from.end + present, dateOf(from.year, from.month), 'present');

@@ -2,7 +2,7 @@ import { InputError } from '@honest-resume/core/errors';
 import { FILE_LIMITS, type Page, type SourceDocument } from '@honest-resume/core/pages';
 import type { PDFDocumentProxy, PDFPageProxy } from 'unpdf/pdfjs';
 import { drawingOf } from './drawing';
-import { restoreWordSpaces } from './letter-spacing';
+import { restoreAsDrawn } from './drawn-text';
 import { openPdf, textContentOf, type Matrix } from './pdf-js';
 import { isLegible, readingRotation, runsOf } from './pdf-text';
 import { fileProblem } from './problems';
@@ -28,7 +28,7 @@ async function readPage(source: PDFPageProxy): Promise<ReadPage> {
   const { width, height, transform } = source.getViewport({ scale: 1, rotation });
   const readDrawing = () => drawingOf(source, transform as Matrix);
 
-  const runs = await restoreWordSpaces(runsOf(items, transform as Matrix, rotation), source);
+  const runs = await restoreAsDrawn(runsOf(items, transform as Matrix, rotation), source);
   const declaresColumns = await hasRuledTable(runs, async () => (await readDrawing()).rules);
   const page: Page = { origin: 'pdf', width, height, runs, links, declaresColumns };
   if (isLegible(runs)) return { page, content: 'text' };

@@ -1,4 +1,5 @@
 import { lostItsMonth, type Entry, type ParseMark } from '../../resume';
+import { hasDate } from '../words/dates';
 import { isCapitals } from '../words/letters';
 import { namesWork } from '../words/names';
 import { isLink } from '../words/reach';
@@ -11,7 +12,7 @@ const isStray = ({ text }: Piece): boolean =>
   !isAside(text) &&
   !isLink(text) &&
   text.includes(' ') &&
-  (namesWork(text) || isCapitals(text) || text.length > 25);
+  (namesWork(text) || hasDate(text) || isCapitals(text) || text.length > 25);
 
 /** The guesses that went into a job's head, which its fields alone would not show. `extras` went after its place. */
 export function doubtsOf(

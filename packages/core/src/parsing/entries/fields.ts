@@ -44,7 +44,8 @@ function orderHabitsOf(all: Piece[][], reader: Reader): (names: Piece[]) => numb
 
 function nameAlone(name: Piece, reader: Reader): Naming {
   const lean = leanOf(name, reader);
-  if (lean < 0 && reader.kind !== 'projects') return { title: undefined, organization: name, sure: true };
+  if (lean < 0 && reader.kind !== 'projects' && reader.kind !== 'certificates')
+    return { title: undefined, organization: name, sure: true };
   return { title: name, organization: undefined, sure: lean > 0.5 || !reader.isWork };
 }
 

@@ -1,4 +1,5 @@
 import { countOf } from '../../lists';
+import { SECTIONS } from '../../resume';
 import { lookAlike, type Cell } from '../layout/cells';
 import { leftEdgeOf } from '../layout/geometry';
 import { crosses, likelyGutters } from '../layout/gutters';
@@ -6,6 +7,7 @@ import { cellsIn, firstCellOf, lastCellOf, rowOf, type Row } from '../layout/row
 import { LONGEST_DATE } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
 import { belongsTo, holdsDate, pile } from './margin-stack';
+import type { Reader } from './reader';
 import { joinDate } from './wrapped-dates';
 
 /** Where a section's rows start, and where the entries' own text does if its margin is on the left. */
@@ -27,7 +29,7 @@ const isRunningText = ({ mark, text }: Cell): boolean =>
   /^\p{Ll}+\b/u.test(text) ||
   (text.endsWith('.') &&
     /\p{Ll}{3}\.$/u.test(text) &&
-    (capitalizedShare(text) < 0.8 || !text.includes(', '))) ||
+    (capitalizedShare(text) < 0.8 || !text.includes(' '))) ||
   (text.length > 20 && capitalizedShare(text) < 0.5);
 
 /** Where the entries' own text starts, if their dates stand in a narrow margin to its left. */
@@ -88,7 +90,7 @@ function mayRiseOnRight(aside: Cell, own: Cell[], stack: Cell[], passed: Cell[][
  * Dates, places and employers in a margin run down beside an entry's text. They are moved up to the
  * row where the entry starts, so that they do not cut into its sentences.
  */
-export function liftMargins(rows: Row[]): Row[] {
+export function liftMargins(rows: Row[], { kind }: Reader): Row[] {
   if (rows.every(({ cells }) => cells.length === 1)) return rows;
   const left = leftEdgeOf(rows);
   const gutter = findLeftGutter(rows, left);
@@ -103,6 +105,8 @@ export function liftMargins(rows: Row[]): Row[] {
     const own = aside ? cells.filter((cell) => cell !== aside) : cells;
     const rises =
       aside &&
+      // Awards and certificates come one to a line, each with its year.
+      (SECTIONS[kind].holds === 'entries' || own.length === 0 || !holdsDate(aside)) &&
       belongsTo(stack, aside, side) &&
       (side === 'left' || mayRiseOnRight(aside, own, stack, passed));
     if (rises) pile(stack, aside, gutter === undefined ? edge - aside.x : gutter - left - aside.size);

@@ -14,6 +14,7 @@ import { linesFrom } from '../sections/lines';
 import { paragraphOf, type Paragraph } from '../sections/paragraphs';
 import { pagesFromText } from '../text-pages';
 import { capitalizedShare, isCapitals } from '../words/letters';
+import { isMostlyDate } from '../words/dates';
 import { isTitle } from '../words/names';
 import { isLink } from '../words/reach';
 import { doubtsOf } from './doubts';
@@ -108,9 +109,12 @@ function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, rec
 function withTitleFromBody(group: EntryLines, reader: Reader): EntryLines {
   const { head, body } = group;
   const [first, second] = body;
-  if (!reader.isWork || !first || !second || first.text.length > 50) return group;
+  if (!reader.isWork || !first || !second || first.text.length > 60) return group;
   const isMisplaced =
-    (!lookAlike(first, second) || first.mark !== second.mark || isCapitals(first.text)) &&
+    (head.every(({ text }) => isMostlyDate(text)) ||
+      !lookAlike(first, second) ||
+      first.mark !== second.mark ||
+      isCapitals(first.text)) &&
     isTitle(first.text) &&
     capitalizedShare(first.text) > 0.7 &&
     !head.some((line) => holdsTitle(line, reader));

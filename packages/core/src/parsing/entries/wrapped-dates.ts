@@ -1,6 +1,6 @@
-import { mayHoldDate } from '../../resume';
+import { mayHoldDate, type Period } from '../../resume';
 import { revised } from '../layout/cells';
-import { lastCellOf, rowOf, type Row } from '../layout/rows';
+import { firstCellOf, lastCellOf, rowOf, type Row } from '../layout/rows';
 import { hasRange, periodsOf } from '../words/dates';
 
 const LONGEST_WRAPPED_DATE = 50;
@@ -21,13 +21,16 @@ function jointsFor(top: string, bottom: string): string[] {
   return holdsWholeRange(top) ? [] : [' ', ' – '];
 }
 
+const runsForward = ({ startDate, endDate }: Period): boolean =>
+  !startDate || !endDate || startDate.slice(0, 4) <= endDate;
+
 /** The one date or range that two stacked pieces of text make, if they do. */
 export function joinDate(top: string, bottom: string): string | undefined {
   if (top.length + bottom.length > LONGEST_WRAPPED_DATE || !mayHoldDate(`${top} ${bottom}`)) return undefined;
   if (opensWithOwnRange(bottom)) return undefined;
   return jointsFor(top, bottom)
     .map((joint) => top + joint + bottom)
-    .find((text) => periodsAcross(text, top, bottom).length > 0);
+    .find((text) => periodsAcross(text, top, bottom).some(runsForward));
 }
 
 function mayBreakOff(row: Row): boolean {
@@ -35,11 +38,29 @@ function mayBreakOff(row: Row): boolean {
   return row.mark !== 'bullet' && MAY_BREAK_OFF.test(text.slice(-12)) && !holdsWholeRange(text);
 }
 
+/** Names and dates may wrap side by side, so close that the first row is one cell. */
+function mendBeside(row: Row, end: Row, below: Row[]): Row[] {
+  const [last, rest] = [lastCellOf(row), lastCellOf(end)];
+  const text = `${last.text} ${rest.text}`;
+  const range =
+    row.cells.length === 1 && periodsAcross(text, last.text, rest.text).find(({ isRange }) => isRange);
+  if (!range || range.start === 0) return [row, ...below];
+  const names = revised(last, {
+    text: `${text.slice(0, range.start)}${firstCellOf(end).text}`,
+    right: rest.x - rest.size,
+  });
+  return [
+    rowOf([names, revised(rest, { text: text.slice(range.start), y: last.y })], row),
+    ...below.filter((each) => each !== end),
+  ];
+}
+
 /** `row` and the rows `below` it, with the words that complete its range of dates moved up. */
 function mend(row: Row, below: Row[]): Row[] {
   const last = lastCellOf(row);
   const taken = below.slice(0, /^(?:to|until)$/i.test(below[0]?.text ?? '') ? 2 : 1);
   const end = taken.at(-1);
+  if (end?.cells.length === 2) return mendBeside(row, end, below);
   if (!end || end.cells.length > 1 || opensWithOwnRange(end.text)) return [row, ...below];
   // A dash that opens a line has been taken for a bullet mark.
   const dash = end.mark === 'bullet' && end.text.length < 16 ? ' –' : '';

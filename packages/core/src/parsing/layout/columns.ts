@@ -115,6 +115,13 @@ function hasHeadingBeside(side: Cell[], other: Cell[], isHeading: CellTest): boo
   );
 }
 
+/** Whether the headings stand on the left, each beside its text, which then spreads across the page. */
+function isRail({ left, right }: Band, isHeading: CellTest): boolean {
+  const headings = left.filter(isHeading);
+  const content = left.filter((cell) => !isHeading(cell));
+  return headings.length > 0 && countOf(right, isHeading) < 2 && shareLevelWith(headings, content) > 0.7;
+}
+
 /**
  * How strongly the two sides are read one after the other. Dates in a margin, headings on a rail and
  * a grid of skills also leave a clear strip, but those are read across.
@@ -142,6 +149,7 @@ function columnEvidence(band: Band, isHeading: CellTest): number {
     when(isLong && shareLevelWith(content, wide) < 0.5, 1) +
     when(wideHeadings > 0 && wide.length > 12 && content.some(isContact), 1.5) -
     when(!spansSections, 1) -
+    when(isRail(band, isHeading), 5) -
     when(dates.length >= content.length / 5 && shareLevelWith(dates, wide) > 0.6, 2.5) -
     when(narrowHeadings === 0 && dates.length >= content.length / 4, 2) -
     when(content.length < narrowHeadings, 2)

@@ -1,4 +1,5 @@
 import type { Page } from '../../pages';
+import { isHeadingText } from '../words/headings';
 
 /** What leads a line. An icon starts a new line of thought but, unlike a bullet, may also lead a date or a heading. */
 export type Mark = 'bullet' | 'icon';
@@ -17,13 +18,16 @@ const BULLET = new RegExp(
 const ICON = new RegExp(`^(?![©®™])[${ICON_GLYPHS}]+ *`, 'u');
 /** Text recognition reads a bullet as whichever small glyph looks nearest. */
 const MISREAD_BULLET = /^(?:[eo¢«=°®©.,_+*‘'"]{1,2}) +(?=[\p{Lu}\d])/u;
+/** It reads the picture before a heading as a digit or a sign. */
+const MISREAD_ICON = /^[^\p{L}\s]{1,3} +/u;
 const STRAY_ICONS = /[\p{Co}\p{Cc}]/gu;
 
 export function splitMark(text: string, origin: Page['origin']): { mark?: Mark; rest: string } {
   if (/^[A-Za-z][A-Za-z]/.test(text) && origin !== 'recognition') return { mark: undefined, rest: text };
   const bullet = BULLET.exec(text) ?? (origin === 'recognition' ? MISREAD_BULLET.exec(text) : null);
   if (bullet) return { mark: 'bullet', rest: text.slice(bullet[0].length) };
-  const icon = ICON.exec(text);
+  const misread = origin === 'recognition' ? MISREAD_ICON.exec(text) : null;
+  const icon = misread && isHeadingText(text.slice(misread[0].length)) ? misread : ICON.exec(text);
   return icon ? { mark: 'icon', rest: text.slice(icon[0].length) } : { mark: undefined, rest: text };
 }
 

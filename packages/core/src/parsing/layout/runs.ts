@@ -28,7 +28,7 @@ export const WORD_GAP = 0.12;
 /** In points. */
 const WIDEST_SHADOW = 2;
 /** What icon fonts put their pictures on. */
-const ICON_LETTER = /^[!#$%*<=?A-z{}~¡-¶¸-ɏ]$/;
+const ICON_LETTER = /^[!#$%(*<=?A-z{}~¡-¶¸-ɏ]$/;
 
 export function numberFaces(): Faces {
   const fonts = new Map<string, number>();
@@ -56,14 +56,24 @@ function withoutOverprint(runs: Run[]): Run[] {
 const touch = (a?: Run, b?: Run) =>
   a && b && onOneLine(a, b) && Math.abs(b.x - a.x - a.width) < WORD_GAP * b.fontSize;
 
+/** Some icons are given by name, "MAP-MARKER", in the width of one letter. */
+const isIconName = ({ text, width, fontSize }: Run): boolean =>
+  text.length > 3 &&
+  width > 0 &&
+  width < Math.min(1.4, 0.2 * text.length) * fontSize &&
+  /^[A-Za-z-]+$/.test(text);
+
 /** Icon fonts put their pictures on ordinary letters, but never spell a word. */
 function withIconsMarked(runs: Run[]): Run[] {
   const mayBeIcon = ({ font, text }: Run) => font && text.length === 1 && ICON_LETTER.test(text);
-  if (!runs.some(mayBeIcon)) return runs;
-  const spelling = new Set(runs.filter(({ text }) => text.length > 1).map(({ font }) => font));
+  if (!runs.some((run) => mayBeIcon(run) || isIconName(run))) return runs;
+  const spelling = new Set(
+    runs.filter((run) => run.text.length > 1 && !isIconName(run)).map(({ font }) => font),
+  );
   return runs.map((run, i) => {
     const isIcon =
-      mayBeIcon(run) && !spelling.has(run.font) && !touch(runs[i - 1], run) && !touch(run, runs[i + 1]);
+      isIconName(run) ||
+      (mayBeIcon(run) && !spelling.has(run.font) && !touch(runs[i - 1], run) && !touch(run, runs[i + 1]));
     return isIcon ? { ...run, text: ICON_GLYPH, plain: false } : run;
   });
 }

@@ -3,7 +3,7 @@ import { hasDate } from '../words/dates';
 import { isTitle, LIKELY_ORGANIZATION, organizationEvidence, titleEvidence } from '../words/names';
 
 const SELF_EMPLOYED = /freelanc|self[- ]employed|independent|private /i;
-const LONGEST_NAME = 65;
+const LONGEST_NAME = 72;
 
 const at = (job: Entry, field: 'title' | 'organization' | 'startDate', message: string): ParseMark => ({
   key: `${job.id}.${field}`,
@@ -14,7 +14,7 @@ const at = (job: Entry, field: 'title' | 'organization' | 'startDate', message: 
 const isGarbled = (name: string): boolean =>
   name.length > LONGEST_NAME ||
   hasDate(name) ||
-  /:|\p{Ll}{3}\. \p{Lu}/u.test(name) ||
+  /:|\p{Ll}{4}\. \p{Lu}\p{Ll}{3}/u.test(name) ||
   name.split('(').length !== name.split(')').length;
 
 /** "Cook, Acme Foods" as a title. */

@@ -1,5 +1,5 @@
 import { countOf } from '../../lists';
-import { entriesOf, rolesOf } from '../../resume';
+import { rolesOf } from '../../resume';
 import type { ParsedResume } from '../parsed-resume';
 import { hasRange } from '../words/dates';
 
@@ -15,7 +15,7 @@ export function looksLikeResume({
   const signs = [
     fullName && (email || phone),
     kinds.size > 1,
-    entriesOf(resume, 'education').length + rolesOf(resume).length > 0,
+    resume.sections.some(({ kind, entries }) => kind !== 'other' && entries.length > 0),
     countOf(readingOrder, hasRange) > 1,
   ];
   return rolesOf(resume).some(({ startDate }) => startDate) || countOf(signs, Boolean) > 1;

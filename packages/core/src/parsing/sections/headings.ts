@@ -45,7 +45,12 @@ function isFamiliarHeading(
   if (row.size > model.row.size * 1.05) return true;
   if (row.size > model.row.size * 0.95 && isAlone && isCapitals(text)) return true;
   if (!isAlone || isIndented(row, usual) || LABEL_WITHIN_JOB.test(text)) return false;
-  if (lesserLooks().has(look)) return true;
+  // A scanned page's type cannot be held against that of a printed one.
+  if (
+    lesserLooks().has(look) ||
+    (row.origin !== model.row.origin && isCapitals(text) === isCapitals(model.text))
+  )
+    return true;
   // A resume typed by hand does not always set its headings alike.
   const isMissing =
     !usual.kinds.has(kind) && (MAIN_KINDS.includes(kind) || (kind !== 'other' && row.origin === 'text'));

@@ -16,6 +16,7 @@ import { capitalizedShare, isCapitals } from '../words/letters';
 import { LIKELY_ORGANIZATION, organizationEvidence } from '../words/names';
 import { isPlace } from '../words/places';
 import { unstack } from './grid';
+import { joinLevels } from './levels';
 import { linesFrom } from './lines';
 import { paragraphsOf, type Paragraph } from './paragraphs';
 import { readSkills } from './skills';
@@ -45,11 +46,15 @@ function listedCertificates(paragraph: Paragraph, isAlone: boolean): Paragraph[]
 
 function contentOf(part: SectionRows, conventions: Conventions, recorder: Recorder): Partial<Section> {
   const { heading, kind = 'other', rows } = part;
-  if (kind === 'skills') return readSkills(rows, conventions, recorder);
+  if (kind === 'skills') return readSkills(joinLevels(rows), conventions, recorder);
   if (SECTIONS[kind].holds === 'entries' || (kind !== 'summary' && heading && rows.some(hasDateApart))) {
     const reader = readerFor(kind, conventions);
     const heads = unmarkHeads(readBulletColumns(rows), reader).map(joinLabel);
-    return readEntries(paragraphsOf(liftMargins(joinWrappedDates(heads)), conventions), reader, recorder);
+    return readEntries(
+      paragraphsOf(liftMargins(joinWrappedDates(heads), reader), conventions),
+      reader,
+      recorder,
+    );
   }
   const isGrid = kind !== 'summary' && countOf(rows, ({ cells }) => cells.length > 1) > rows.length / 3;
   const paragraphs = paragraphsOf(isGrid ? unstack(rows) : rows, conventions, { isList: kind !== 'summary' });

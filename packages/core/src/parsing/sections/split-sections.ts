@@ -7,6 +7,7 @@ import { hasRange } from '../words/dates';
 import { headingKindOf, isHeadingText } from '../words/headings';
 import { isCapitals } from '../words/letters';
 import { findHeadings, isSetApart } from './headings';
+import { joinLevels } from './levels';
 
 export interface SectionRows {
   /** Empty for the rows before a flow's first heading. */
@@ -103,7 +104,7 @@ function splitRunInHeadings(rows: Row[]): Row[] {
 }
 
 export function splitSections(flow: Row[]): SectionRows[] {
-  const rows = splitRunInHeadings(joinWrappedHeadings(flow));
+  const rows = splitRunInHeadings(joinWrappedHeadings(joinLevels(flow)));
   const headings = findHeadings(rows, typesettingOf(cellsIn(rows)));
   let section: SectionRows = { heading: '', kind: undefined, rows: [] };
   const sections = [section];

@@ -13,7 +13,7 @@ const COUNTRIES = `england, scotland, wales, northern ireland, united states, un
   costa rica, croatia, cuba, cyprus, czechia, czech republic, denmark, deutschland, dominican republic, ecuador, egypt,
   el salvador, españa, estonia, ethiopia, finland, france, germany, ghana, greece, guatemala, haiti, honduras, hong kong,
   hungary, iceland, india, indonesia, iran, iraq, ireland, israel, italia, italy, jamaica, japan, jordan, kazakhstan, kenya,
-  korea, south korea, kuwait, latvia, lebanon, lithuania, luxembourg, malaysia, malta, mexico, méxico, moldova, morocco, myanmar,
+  korea, south korea, skorea, republic of korea, kuwait, latvia, lebanon, lithuania, luxembourg, malaysia, malta, mexico, méxico, moldova, morocco, myanmar,
   nepal, netherlands, the netherlands, new zealand, nicaragua, nigeria, north macedonia, norway, oman, pakistan, panama,
   paraguay, peru, philippines, poland, portugal, qatar, romania, russia, rwanda, saudi arabia, senegal, serbia, singapore,
   slovakia, slovenia, south africa, spain, sri lanka, sweden, switzerland, taiwan, tanzania, thailand, tunisia, turkey, türkiye,
