@@ -133,7 +133,9 @@ function fieldsInText(text: string): Field[] {
       { text: sentence.organization, role: 'organization' },
     ];
   // A slash parts fields where it also sets off the dates.
-  const parts = text.split(/ \/ +\| | \| +\/ /.test(text) ? / \/ |\|/ : SEPARATOR);
+  const parts = text.split(
+    / \/ +\| | \| +\/ /.test(text) ? / \/ |\|/ : /\S\/ \| /.test(text) ? /[/|]/ : SEPARATOR,
+  );
   return (hasPlaceholder(text) ? flatMap(parts, (part) => part.split(TEMPLATE_NAME)) : parts).map(fieldOf);
 }
 

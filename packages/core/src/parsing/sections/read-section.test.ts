@@ -12,6 +12,10 @@ describe('skills', () => {
     ['Office (Word, Excel), and Sage.', [': Office (Word, Excel) ¦ Sage']],
     ['Health, safety and hygiene; first aid', [': Health, safety and hygiene ¦ first aid']],
     ['• Rotas\n• Leadership\n• Training', [': Rotas ¦ Leadership ¦ Training']],
+    ['Rotas - Pricing - Returns', [': Rotas ¦ Pricing ¦ Returns']],
+    ['Tools - Git, Make', ['Tools: Git ¦ Make']],
+    ['Familiar with Sage, Xero', ['Familiar with: Sage ¦ Xero']],
+    ['Code: Fluent: Go, Rust; Basic: C', ['Code (Fluent): Go ¦ Rust', 'Code (Basic): C']],
     ['Languages: Go, Rust\nTools: Git', ['Languages: Go ¦ Rust', 'Tools: Git']],
     ['Languages:\nGo, Rust\nTools:\nGit, Make', ['Languages: Go ¦ Rust', 'Tools: Git ¦ Make']],
     ['• Rotas        • Pricing\n• Displays     • Returns', [': Rotas ¦ Displays ¦ Pricing ¦ Returns']],
@@ -28,6 +32,9 @@ describe('education', () => {
     'BSc Nursing, Fennel University, 2018',
     'Fennel University, Leeds\nBSc Nursing\t2018',
     'Fennel University - BSc Nursing (2018)\nGPA: 3.8',
+    'BSc Nursing from Fennel University in 2018',
+    '• BSc Nursing - Fennel University, 2018',
+    'Degree\tUniversity/Board\tYear\nBSc Nursing\tFennel University\t2018',
     '2018\nBSc Nursing\nFennel University',
   ])('%j', (text) =>
     expect(outline(parseSection(`EDUCATION\n${text}`), 'education')[0]).toBe(
@@ -71,3 +78,16 @@ it('says that pasted text has no layout to check', () => {
     textInImages: false,
   });
 });
+
+it.each([
+  ['Food Hygiene; First Aid; Fire Warden', 3],
+  ['Forklift, OSHA 10, CPR', 3],
+  ['First Aid, Ashby College, 2020', 1],
+])('parts the certificates in %j', (text, count) =>
+  expect(parseSection(`CERTIFICATES\n${text}`).resume.sections.at(-1)?.lines).toHaveLength(count),
+);
+
+it('tells by its content that "Qualifications" are degrees', () =>
+  expect(outline(parseSection('QUALIFICATIONS\nBA History, Sorrel College, 2015'), 'education')).toHaveLength(
+    1,
+  ));
