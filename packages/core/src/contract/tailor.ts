@@ -1,7 +1,10 @@
 import * as z from 'zod';
 
-/** The server answers within this long of a request's arrival, and the app waits no longer. */
+/** The server answers within this long of a request's arrival, with whatever it has worded by then. */
 export const TAILORING_DEADLINE_MS = 45_000;
+
+/** The app waits longer, or an answer given at the deadline would never reach it. */
+export const TAILORING_WAIT_MS = TAILORING_DEADLINE_MS + 10_000;
 
 export const REQUEST_LIMITS = {
   bullets: 400,
@@ -19,8 +22,9 @@ const shortText = z.string().max(REQUEST_LIMITS.nameLength);
 export const tailorBulletSchema = z.object({
   id: z.string().min(1).max(40),
   text: z.string().min(1).max(REQUEST_LIMITS.bulletLength),
-  /** `keyword`: work `terms` into the line. `clarity`: tighten it. */
-  task: z.enum(['keyword', 'clarity']).optional(),
+  /** `keyword`: work `terms` into the line. `clarity`: word it well. `summary`: make these sentences flow. */
+  task: z.enum(['keyword', 'clarity', 'summary']).optional(),
+  tense: z.enum(['past', 'present']).optional(),
   terms: z.array(shortText).max(25).optional(),
 });
 
@@ -37,7 +41,7 @@ export const tailorRequestSchema = z.object({
   posting: z.string().max(REQUEST_LIMITS.postingLength),
 });
 
-export const reasonSchema = z.enum(['keyword', 'title', 'clarity', 'order']);
+export const reasonSchema = z.enum(['keyword', 'title', 'clarity', 'order', 'cut', 'summary']);
 
 export const withheldKindSchema = z.enum([
   'figure',

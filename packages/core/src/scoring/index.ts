@@ -6,3 +6,4 @@ export { PART_NAMES, PART_WEIGHTS, PARTS } from './parts';
 export { scoreResume, scoreTotal, type ScoreInput } from './score';
 export * from './score-types';
 export { defaultTargetTitle, targetForTitle } from './title-target';
+export { monthsSince } from './latest-role';

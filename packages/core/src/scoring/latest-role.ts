@@ -45,3 +45,9 @@ export function latestRoles(resume: Resume, today: string): Entry[] {
   const latest = [...undatedFirst, ...roles.filter((role) => isCurrent(role, today))];
   return latest.length > 0 ? latest : [lastHeld(roles, today) ?? first];
 }
+
+/** How long ago a role was last held, where its dates tell. */
+export function monthsSince(entry: Entry, today: string): number | undefined {
+  const last = lastMonthOf(entry, today);
+  return last === undefined ? undefined : monthsBetween(last, today);
+}

@@ -1,39 +1,143 @@
-import { mapLineLists, type Line, type Resume } from '../resume';
-import type { Change, Decisions } from './tailoring-types';
+import {
+  emptySection,
+  mapLineLists,
+  standardHeading,
+  type Line,
+  type Resume,
+  type Section,
+  type SectionKind,
+} from '../resume';
+import {
+  partId,
+  SECTIONS_ID,
+  SUMMARY_ID,
+  type Change,
+  type Decisions,
+  type Edit,
+} from './tailoring-types';
 
-/** Lines that the order does not name keep their places after those it does. */
-function inOrder(lines: Line[], lineIds: string[]): Line[] {
-  const places = new Map(lineIds.map((id, place) => [id, place]));
-  const placeOf = (line: Line) => places.get(line.id) ?? lineIds.length;
-  return [...lines].sort((a, b) => placeOf(a) - placeOf(b));
+type EditOf<Kind> = Extract<Edit, { kind: Kind }>;
+
+const ofKind = <Kind extends Edit['kind']>(edits: Edit[], kind: Kind): EditOf<Kind>[] =>
+  edits.filter((edit): edit is EditOf<Kind> => edit.kind === kind);
+
+/** Items that the order does not name keep their places after those it does. */
+function inOrder<Item extends { id: string }>(items: Item[], ids: string[] | undefined): Item[] {
+  if (!ids) return items;
+  const places = new Map(ids.map((id, place) => [id, place]));
+  const placeOf = ({ id }: Item) => places.get(id) ?? ids.length;
+  return [...items].sort((a, b) => placeOf(a) - placeOf(b));
+}
+
+/** Changes the first section of a kind, which is made if there is none. */
+function inSection(resume: Resume, kind: SectionKind, change: (section: Section) => Section): Resume {
+  const { sections } = resume;
+  const existing = sections.find((section) => section.kind === kind);
+  if (existing) return { ...resume, sections: sections.map((one) => (one === existing ? change(one) : one)) };
+  const added = change(emptySection(`tailored-${kind}-section`, kind));
+  return { ...resume, sections: kind === 'summary' ? [added, ...sections] : [...sections, added] };
+}
+
+const withSummary = (resume: Resume, { after, replacedIds }: EditOf<'summary'>): Resume =>
+  inSection(resume, 'summary', (section) => ({
+    ...section,
+    heading: standardHeading('summary', resume.language),
+    lines: [
+      { id: SUMMARY_ID, text: after, prose: true },
+      ...section.lines.filter(({ id }) => !replacedIds.includes(id)),
+    ],
+  }));
+
+/** A labeled group is left alone: forklifts do not belong under "Languages". */
+const withSkills = (resume: Resume, added: Line[]): Resume =>
+  inSection(resume, 'skills', (section) => {
+    const plain = section.skillGroups.find(({ label }) => !label);
+    const skillGroups = plain
+      ? section.skillGroups.map((group) =>
+          group === plain ? { ...group, skills: [...group.skills, ...added] } : group,
+        )
+      : [...section.skillGroups, { id: 'tailored-skills', label: '', skills: added }];
+    return { ...section, skillGroups };
+  });
+
+/** Makes the lines that other edits may then name. */
+function withNewLines(original: Resume, edits: Edit[]): Resume {
+  const parts = new Map(ofKind(edits, 'split').map((split) => [split.lineId, split.parts]));
+  const skills = ofKind(edits, 'addSkill').map(({ lineId, after }) => ({ id: lineId, text: after }));
+  const summary = ofKind(edits, 'summary').at(-1);
+  const seeking = ofKind(edits, 'seeking').at(-1);
+  let resume = mapLineLists(original, (lines) =>
+    lines.flatMap((line): Line | Line[] => {
+      const { prose: _prose, ...bullet } = line;
+      return parts.get(line.id)?.map((text, at) => ({ ...bullet, id: partId(line.id, at), text })) ?? line;
+    }),
+  );
+  if (skills.length > 0) resume = withSkills(resume, skills);
+  if (summary) resume = withSummary(resume, summary);
+  return seeking ? { ...resume, seeking: seeking.after } : resume;
+}
+
+export function applyEdits(original: Resume, edits: Edit[]): Resume {
+  const rewordings = ofKind(edits, 'reword');
+  const texts = new Map(rewordings.map(({ lineId, after }) => [lineId, after.trim()]));
+  const gone = new Set([
+    ...ofKind(edits, 'remove').map(({ lineId }) => lineId),
+    ...rewordings.flatMap(({ mergedIds = [] }) => mergedIds),
+  ]);
+  const orders = new Map(ofKind(edits, 'reorder').map(({ ownerId, lineIds }) => [ownerId, lineIds]));
+  const resume = mapLineLists(withNewLines(original, edits), (lines, ownerId) =>
+    inOrder(lines, orders.get(ownerId)).flatMap((line) => {
+      const text = texts.get(line.id);
+      if (gone.has(line.id) || text === '') return [];
+      return text ? { ...line, text } : line;
+    }),
+  );
+  const [first, ...rest] = resume.sections;
+  const order = orders.get(SECTIONS_ID);
+  if (!first || !order) return resume;
+  // A summary that tailoring added is in no order, and stays on top.
+  const sections = order.includes(first.id) ? inOrder(resume.sections, order) : [first, ...inOrder(rest, order)];
+  return { ...resume, sections };
+}
+
+/** The lines that an edit names. */
+export function lineIdsOf(edit: Edit): string[] {
+  if (edit.kind === 'reorder') return edit.lineIds;
+  if (edit.kind === 'reword') return [edit.lineId, ...(edit.mergedIds ?? [])];
+  if (edit.kind === 'summary') return edit.replacedIds;
+  return edit.kind === 'seeking' ? [] : [edit.lineId];
+}
+
+/** The accepted changes in the user's wording, and then the user's own edits. */
+export function editsOf(changes: Change[], decisions: Decisions): Edit[] {
+  const chosen = changes.flatMap((change) => {
+    const { accepted, text = change.after } = decisions[change.id] ?? {};
+    return accepted ? { ...change, after: text.trim() } : [];
+  });
+  const edits = [...chosen, ...Object.values(decisions).flatMap(({ own }) => own ?? [])];
+  // Accepting a change to one part of a paragraph says yes to splitting it.
+  const named = new Set(edits.flatMap((edit) => (edit.kind === 'reorder' ? [] : lineIdsOf(edit))));
+  const implied = changes.filter(
+    (change) =>
+      change.kind === 'split' &&
+      !decisions[change.id] &&
+      change.parts.some((_, at) => named.has(partId(change.lineId, at))),
+  );
+  return [...implied, ...edits];
 }
 
 /** The resume with the accepted changes made. Undecided lines stay as they were. */
-export function applyChanges(resume: Resume, changes: Change[], decisions: Decisions): Resume {
-  const texts = new Map<string, string>();
-  const orders = new Map<string, string[]>();
-  let { seeking } = resume;
-  for (const change of changes) {
-    const decision = decisions[change.id];
-    if (!decision?.accepted) continue;
-    const text = (decision.text ?? change.after).trim();
-    if (change.kind === 'reorder') orders.set(change.ownerId, change.lineIds);
-    else if (change.kind === 'seeking') seeking = text;
-    else texts.set(change.lineId, text);
-  }
-  return mapLineLists(seeking === resume.seeking ? resume : { ...resume, seeking }, (lines, ownerId) =>
-    inOrder(lines, orders.get(ownerId) ?? []).flatMap((line) => {
-      const text = texts.get(line.id);
-      if (text === undefined) return [line];
-      return text ? [{ ...line, text }] : [];
-    }),
-  );
-}
+export const applyChanges = (resume: Resume, changes: Change[], decisions: Decisions): Resume =>
+  applyEdits(resume, editsOf(changes, decisions));
 
-/** Accepts what is undecided, except questions: only the user can confirm a fact. */
+/** Accepts what is undecided, except questions: only the user can vouch for those. */
 export const acceptAll = (changes: Change[], decisions: Decisions): Decisions => ({
   ...Object.fromEntries(
     changes.filter((change) => !change.question).map(({ id }) => [id, { accepted: true }]),
   ),
   ...decisions,
 });
+
+/** The resume after Accept All. */
+export const withAllAccepted = (resume: Resume, changes: Change[]): Resume =>
+  applyChanges(resume, changes, acceptAll(changes, {}));

@@ -1,8 +1,9 @@
-export { acceptAll, applyChanges } from './apply';
-export { isChargeable } from './changes';
+export { acceptAll, applyChanges, applyEdits, editsOf, lineIdsOf, withAllAccepted } from './apply';
 export { diffWords, type DiffPart } from './diff-words';
-export { planTailoring, type Plan } from './plan';
-export { reachByRewording } from './reach';
-export { reviewReply } from './review-reply';
+export { cutsToFit, fitted, type CountPages } from './fit';
+export { obstacleToTailoring, planTailoring, type Plan } from './plan';
+export { previewOf, reachOf, type Reach } from './reach';
+export { isChargeable, reviewReply } from './review-reply';
 export * from './tailoring-types';
+export { rewriteOf } from './task-rewrite';
 export { withheldNote } from './withheld-note';

@@ -1,67 +1,67 @@
 import { REQUEST_LIMITS, type TailorBullet, type TailorContent } from '../contract';
 import { InputError } from '../errors';
-import type { Target } from '../posting';
-import { rolesOf, skillsOf, type Resume } from '../resume';
-import { mostInNeed } from './choose-lines';
-import type { Draft } from './drafts';
-import { inMidSentence } from './keywords/wording';
+import { bulletsOf, linesOf, type Resume } from '../resume';
 import { createMask, type Placeholders } from './masking';
-import { editByRules, type RuleEdits } from './rule-edits';
+import { offerFor, type Offer, type OfferInput } from './offer';
+import type { Change } from './tailoring-types';
+import { mostInNeed } from './wording/choose-lines';
+import type { Draft } from './wording/drafts';
+import { inMidSentence } from './wording/posting-wording';
 
-interface PlanInput {
-  resume: Resume;
-  target: Target;
+export interface PlanInput extends OfferInput {
   /** Words that the user chose to hide, such as a client's name. */
   hiddenWords: string[];
 }
 
 /** Only `content` leaves the device. */
-export interface Plan extends RuleEdits {
+export interface Plan extends Offer {
+  input: PlanInput;
   content: TailorContent;
   placeholders: Placeholders;
-  /** The draft behind each bullet of `content`, in the same order. */
-  sent: Draft[];
+  /** What each bullet of `content` is to word, in the same order. */
+  sent: (Draft | Change)[];
 }
 
 type Hide = (text: string) => string;
 
-function bulletFor({ before, wanted }: Draft, id: string, hide: Hide): TailorBullet {
-  const text = hide(before).slice(0, REQUEST_LIMITS.bulletLength);
+function taskFor(item: Draft | Change, hide: Hide): Omit<TailorBullet, 'id'> {
+  const masked = (text: string) => hide(text).slice(0, REQUEST_LIMITS.bulletLength);
+  if ('kind' in item) return { text: masked(item.after), task: 'summary' };
   // A term that is itself private could only come back as a placeholder too many.
-  const terms = wanted.map(inMidSentence).filter((term) => hide(term) === term);
-  return terms.length ? { id, text, task: 'keyword', terms } : { id, text, task: 'clarity' };
+  const terms = item.wanted.map(inMidSentence).filter((term) => hide(term) === term);
+  const line = { text: masked(item.plain), tense: item.voice === 'past' ? 'past' : 'present' } as const;
+  return terms.length > 0 ? { ...line, task: 'keyword', terms } : { ...line, task: 'clarity' };
 }
 
-function contentFor({ resume, target }: PlanInput, sent: Draft[], hide: Hide): TailorContent {
-  const hideAll = (texts: string[], most: number) =>
-    [...new Set(texts.map(hide))]
-      .filter((text) => text && text.length <= REQUEST_LIMITS.nameLength)
-      .slice(0, most);
-  const titles = rolesOf(resume).map(({ title }) => title);
-  const skills = skillsOf(resume).map(({ text }) => text);
-  return {
-    bullets: sent.map((draft, place) => bulletFor(draft, String(place + 1), hide)),
-    roleTitles: hideAll(titles, REQUEST_LIMITS.roleTitles),
-    skills: hideAll(skills, REQUEST_LIMITS.skills),
-    posting: [target.title, ...target.terms.map(({ wordings }) => wordings.join(' or '))]
-      .map(hide)
-      .join('\n'),
-  };
+/** Says why a resume cannot be tailored, if it cannot. */
+export function obstacleToTailoring(resume: Resume): InputError | undefined {
+  if ((resume.language ?? 'en') !== 'en')
+    return new InputError('nothing-to-tailor', 'Tailoring works on resumes in English only.');
+  return bulletsOf(resume).some(({ line }) => line.text.trim()) || linesOf(resume).some(({ group }) => !group)
+    ? undefined
+    : new InputError(
+        'nothing-to-tailor',
+        'This resume has no lines to reword yet. Add a bullet to a job or project, then tailor it.',
+      );
 }
 
 /** Decides what to change, words what rules can, and masks the little that a model is asked to word. */
 export function planTailoring(input: PlanInput, chooseLines = mostInNeed): Plan {
   const { resume, target, hiddenWords } = input;
-  const edits = editByRules(resume, target);
-  if (!edits.drafts.length)
-    throw new InputError(
-      'nothing-to-tailor',
-      'This resume has no lines to reword yet. Add a bullet to a job or project, then tailor it.',
-    );
-  const sent = chooseLines(edits);
-  const { hide, placeholders } = createMask(resume, hiddenWords, [
-    ...target.terms.flatMap(({ wordings }) => wordings),
-    ...(target.otherWordings ?? []),
-  ]);
-  return { ...edits, content: contentFor(input, sent, hide), placeholders, sent };
+  const obstacle = obstacleToTailoring(resume);
+  if (obstacle) throw obstacle;
+  const offer = offerFor(input);
+  const sent = [...offer.changes.filter(({ kind }) => kind === 'summary'), ...chooseLines(offer)];
+  const { hide, placeholders } = createMask(
+    resume,
+    [...hiddenWords, target.company].filter(Boolean),
+    target.terms.flatMap(({ wordings }) => wordings),
+  );
+  const content = {
+    bullets: sent.map((item, place) => ({ id: String(place + 1), ...taskFor(item, hide) })),
+    roleTitles: [],
+    skills: [],
+    posting: [target.title, ...target.terms.map(({ wordings }) => wordings.join(' or '))].map(hide).join('\n'),
+  };
+  return { ...offer, input, content, placeholders, sent };
 }

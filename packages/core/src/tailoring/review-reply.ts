@@ -1,63 +1,90 @@
-import type { TailorSuccess, WithheldKind } from '../contract';
-import { screenRewrite, type ScreenVerdict as Verdict } from '../honesty';
-import { hasFigure } from '../resume';
-import { changesFrom } from './changes';
-import type { Draft } from './drafts';
-import { keepsWordings } from './keywords/wording';
+import type { TailorBullet, TailorSuccess, WithheldKind } from '../contract';
+import { matchTerms } from '../evidence';
+import { checkRewrite, type Rewrite, type Verdict } from '../honesty';
+import { hasFigure, skillsOf } from '../resume';
 import { restoreText } from './masking';
-import { asLine, withModelWording, withQuestion } from './model-wording';
+import { rewriteOf } from './task-rewrite';
 import type { Plan } from './plan';
-import type { Tailoring } from './tailoring-types';
+import { readsAsSummary, withSources } from './summary/model-summary';
+import { SUMMARY_ID, type Change, type Tailoring } from './tailoring-types';
+import { hasWording, rewordingOf, termsWonBy, type Draft } from './wording/drafts';
+import { inMidSentence } from './wording/posting-wording';
+import { quoted } from './wording/sentence-edits';
+import { asLine, improves } from './wording/worth-offering';
 
-/** What became of a sentence that was sent. Where the model's rewrite is withheld, the rules' edits stand. */
+const STILL_TRUE = 'Is this still true?';
+
+/** What came of one task. Where the model's wording is withheld, the rules' stands. */
 interface Outcome {
-  draft: Draft;
+  item: Draft | Change;
+  change?: Change;
   withheld?: WithheldKind;
 }
 
-/** An invented figure is named first, since it leads to asking for the real one. */
-function reasonToWithhold({ findings }: Extract<Verdict, { kind: 'unsupported' }>): WithheldKind {
-  return (findings.find(({ kind }) => kind === 'figure') ?? findings[0])?.kind ?? 'wording';
+/** A supported wording takes the place of the rules' own. A reworded one waits beside it for the user's yes. */
+const offered = (change: Change, verdict: Exclude<Verdict, { kind: 'madeUp' }>): Change =>
+  verdict.kind === 'supported'
+    ? change
+    : { ...change, id: `ask:${change.id}`, question: verdict.question ?? STILL_TRUE, dropped: verdict.dropped };
+
+function judged(item: Outcome['item'], rewrite: Rewrite, change: Change | false): Outcome {
+  const verdict = checkRewrite(rewrite);
+  if (verdict.kind === 'madeUp') return { item, withheld: verdict.findings[0]?.kind ?? 'wording' };
+  return change ? { item, change: offered(change, verdict) } : { item };
 }
 
-/** The device's own check, on the line as it was sent and again as the user would see it. */
-function reviewRewrite(plan: Plan, draft: Draft, masked: { before: string; after: string }): Outcome {
-  const elsewhere = Object.values(plan.lines);
-  const after = asLine(restoreText(masked.after, plan.placeholders), draft.before);
-  const asSent = screenRewrite({ ...masked, elsewhere });
-  const verdict =
-    asSent.kind === 'unsupported' ? asSent : screenRewrite({ before: draft.before, after, elsewhere });
-  if (verdict.kind === 'unsupported') return { draft, withheld: reasonToWithhold(verdict) };
-  if (!keepsWordings(draft.after, after, plan.wordings)) return { draft };
-  if (verdict.kind === 'supported') return { draft: withModelWording(draft, after) };
-  // Accept All skips a line with a question, so one is only asked where that would hold up no other edit.
-  const mayHoldUp = plan.drafts.some(({ lineId, edits }) => lineId === draft.lineId && edits.length > 0);
-  return { draft: mayHoldUp ? draft : withQuestion(draft, after, verdict.question) };
+function reviewLine(draft: Draft, wording: string, elsewhere: string[]): Outcome {
+  const after = asLine(wording, draft);
+  const won = termsWonBy(draft, after).map(inMidSentence);
+  const explanation = won.length > 0 ? `Works in the posting’s wording ${quoted(won)}.` : 'Says it as a resume writer would.';
+  const change = improves(draft, after) && { ...rewordingOf(draft, after), explanation };
+  return judged(draft, { sources: draft.sources, after, confirmed: draft.wanted, elsewhere }, change);
 }
 
-/** Only the first answer under an id that was sent is read. */
-function outcomeOf(plan: Plan, draft: Draft, reply: TailorSuccess): Outcome {
-  const bullet = plan.content.bullets[plan.sent.indexOf(draft)];
-  if (!bullet) return { draft };
-  const isForIt = ({ bulletId }: { bulletId: string }) => bulletId === bullet.id;
-  const rewrite = reply.changes.find(isForIt);
-  if (rewrite) return reviewRewrite(plan, draft, { before: bullet.text, after: rewrite.after });
-  return { draft, withheld: reply.withheld.find(isForIt)?.kind };
+function reviewSummary(ours: Change, after: string, wordings: string[]): Outcome {
+  const { sentences = [] } = ours;
+  const keepsTerms = wordings.every((wording) => !hasWording(ours.after, wording) || hasWording(after, wording));
+  const change = keepsTerms && readsAsSummary(ours.after, after) && { ...ours, after, sentences: withSources(after, sentences) };
+  return judged(ours, { sources: sentences.map(({ text }) => text), after }, change);
 }
 
-const needsNumber = ({ draft, withheld }: Outcome): boolean =>
-  withheld === 'figure' && draft.isWork && !hasFigure(draft.before);
+/** The device's own check, on the text as it was sent and again as the user would see it. */
+function outcomeOf(plan: Plan, item: Outcome['item'], sent: TailorBullet, reply: TailorSuccess): Outcome {
+  const isForIt = ({ bulletId }: { bulletId: string }) => bulletId === sent.id;
+  const answer = reply.changes.find(isForIt)?.after;
+  if (answer === undefined) return { item, withheld: reply.withheld.find(isForIt)?.kind };
+  const { resume, target } = plan.input;
+  const elsewhere = skillsOf(resume).map(({ text }) => text);
+  const asSent = judged(item, { ...rewriteOf(sent, answer), elsewhere }, false);
+  if (asSent.withheld) return asSent;
+  const wording = restoreText(answer, plan.placeholders);
+  return 'kind' in item
+    ? reviewSummary(item, wording, target.terms.flatMap(({ wordings }) => wordings))
+    : reviewLine(item, wording, elsewhere);
+}
 
-/** Joins the planner's edits with those of the reply that the device itself finds honest and better. */
+/** Joins the planner's changes with those of the reply that the device itself finds honest and better. */
 export function reviewReply(plan: Plan, reply: TailorSuccess): Tailoring {
-  const outcomes = plan.drafts.map((draft) => outcomeOf(plan, draft, reply));
+  const { resume, target, meanings } = plan.input;
+  const outcomes = plan.content.bullets.flatMap((sent, place) => {
+    const item = plan.sent[place];
+    return item ? outcomeOf(plan, item, sent, reply) : [];
+  });
+  const worded = outcomes.flatMap(({ change }) => change ?? []);
+  const withheld = outcomes.flatMap(({ item, withheld: kind }) => (kind ? { item, kind } : []));
   return {
-    changes: changesFrom({ ...plan, drafts: outcomes.map(({ draft }) => draft) }),
-    withheld: outcomes.flatMap(({ draft: { lineId }, withheld: kind }) => (kind ? [{ lineId, kind }] : [])),
-    needsNumberIds: [...new Set(outcomes.filter(needsNumber).map(({ draft }) => draft.lineId))],
-    missingSkills: plan.matches
+    changes: [...new Map([...plan.changes, ...worded].map((change) => [change.id, change])).values()],
+    spareCuts: plan.spareCuts,
+    withheld: withheld.map(({ item, kind }) => ({ lineId: 'kind' in item ? SUMMARY_ID : item.lineId, kind })),
+    needsNumberIds: withheld.flatMap(({ item, kind }) =>
+      kind === 'figure' && !('kind' in item) && !hasFigure(item.text) ? item.lineId : [],
+    ),
+    missingSkills: matchTerms(resume, target.terms, meanings)
       .filter(({ state }) => state === 'missing')
       .map(({ term }) => term.wordings.join(' or ')),
     ...(reply.withoutModel && { withoutModel: reply.withoutModel }),
   };
 }
+
+/** A result that only reorders is free. */
+export const isChargeable = ({ changes }: Tailoring): boolean => changes.some(({ reason }) => reason !== 'order');

@@ -1,0 +1,95 @@
+import { provenMatches, type Evidence, type Meanings, type TermMatch } from '../evidence';
+import { addTo } from '../lists';
+import type { Target } from '../posting';
+import { linesOf, type Line, type Resume } from '../resume';
+import { applyEdits } from './apply';
+import { cutBullets, spareBullets } from './selection/choose-bullets';
+import { cutExtras, spareExtras } from './selection/choose-extras';
+import { Cutter } from './selection/cuts';
+import { orderBullets, orderSections, orderSkills } from './selection/order';
+import { splitsOf } from './selection/split';
+import { bestFirst, scalesFor, type Scales } from './selection/weigh';
+import { summaryChange, writeSummary } from './summary/write-summary';
+import type { Change } from './tailoring-types';
+import { draftOf, hasWording, rewordingOf, type Draft } from './wording/drafts';
+import { mergeScraps } from './wording/merge-scraps';
+import { inParts, placeTerms, skillFor } from './wording/place-terms';
+import { usualVoiceOf } from './wording/tense';
+
+export interface OfferInput {
+  resume: Resume;
+  target: Target;
+  /** `yyyy-mm`. */
+  today: string;
+  meanings: Meanings;
+}
+
+/** All that tailoring offers with no model, which can only add to it. */
+export interface Offer {
+  changes: Change[];
+  spareCuts: Change[];
+  /** The lines that stay, by id. */
+  drafts: Map<string, Draft>;
+  scales: Scales;
+}
+
+const summaryLinesOf = ({ sections }: Resume): Line[] => sections.find(({ kind }) => kind === 'summary')?.lines ?? [];
+
+function draftsOf(resume: Resume, matches: TermMatch[], stays: (line: Line) => boolean): Map<string, Draft> {
+  const found = new Map<string, string[]>();
+  for (const { id, how, wording } of matches.flatMap(({ evidence }) => evidence))
+    if (how === 'literal') addTo(found, id, wording);
+  const entries = resume.sections.flatMap((section) => section.entries);
+  const voices = new Map(entries.map((entry) => [entry.id, usualVoiceOf(entry)]));
+  return new Map(
+    linesOf(resume)
+      .filter(({ line }) => stays(line))
+      .map((placed) => [
+        placed.line.id,
+        draftOf(placed, voices.get(placed.entry?.id ?? '') ?? 'past', found.get(placed.line.id)),
+      ]),
+  );
+}
+
+/** The terms that only the old summary names, and that would be lost with it. */
+const onlyIn = (old: Line[], matches: TermMatch[]): Evidence[] =>
+  matches.flatMap(({ evidence }) => {
+    const literal = evidence.filter(({ how }) => how === 'literal');
+    return literal.every(({ id }) => old.some((line) => line.id === id)) ? literal.slice(0, 1) : [];
+  });
+
+/** Splits, then chooses, then words, then sums up: each step works on what the one before it left. */
+export function offerFor(input: OfferInput): Offer {
+  const { target, meanings } = input;
+  const splits = splitsOf(input.resume);
+  const resume = applyEdits(input.resume, splits);
+  const matches = inParts(provenMatches(input.resume, target.terms, meanings), splits, meanings);
+  const old = summaryLinesOf(resume);
+
+  const scales = scalesFor({ ...input, resume, matches });
+  const tools = { scales, meanings, cutter: new Cutter(matches, old) };
+  const { cutter } = tools;
+  const cuts = [...cutBullets(scales.jobs, cutter), ...cutExtras(resume, tools)];
+  const orders = [
+    ...scales.jobs.flatMap((job) => orderBullets(job, cutter)),
+    ...orderSkills(resume, scales, cutter),
+    ...orderSections(resume, matches),
+  ];
+
+  const drafts = draftsOf(resume, matches, (line) => !cutter.isCut(line) && !old.includes(line));
+  const unplaced = placeTerms(matches, drafts);
+  for (const { lines } of scales.jobs)
+    for (const { lineId } of mergeScraps(lines.flatMap(({ id }) => drafts.get(id) ?? []), meanings)) drafts.delete(lineId);
+
+  const sentences = writeSummary({ ...input, resume, matches, scales, drafts }, old);
+  const summary = sentences.length > 0 ? [summaryChange(sentences, old)] : [];
+  const lost = summary.flatMap(({ after }) => onlyIn(old, matches).filter(({ wording }) => !hasWording(after, wording)));
+  const rewordings = [...drafts.values()].filter(({ notes }) => notes.length > 0).map((draft) => rewordingOf(draft));
+  const spare = bestFirst([...spareBullets(scales.jobs, cutter), ...spareExtras(resume, tools)]).reverse();
+  return {
+    changes: [...summary, ...splits, ...cuts, ...rewordings, ...[...unplaced, ...lost].flatMap(skillFor), ...orders],
+    spareCuts: spare.filter(({ id }) => drafts.has(id)).flatMap((line) => cutter.cut(line, 'fit')),
+    drafts,
+    scales,
+  };
+}

@@ -1,0 +1,65 @@
+import type { Meanings } from '../../evidence';
+import { hasFigure, type Line, type Resume, type Section } from '../../resume';
+import { phraseKey, tokensOf } from '../../text';
+import { lookUp } from '../../vocabulary';
+import type { Change } from '../tailoring-types';
+import { FILLER } from './choose-bullets';
+import type { CutReason, Cutter } from './cuts';
+import { substanceOf } from './strength';
+import { bestFirst, type Scales, type WeighedLine } from './weigh';
+
+// What stands outside the jobs: skills, highlights, interests and references. Degrees and licenses always stay.
+
+interface Tools {
+  scales: Scales;
+  cutter: Cutter;
+  meanings: Meanings;
+}
+
+const TRAIT = 0.35;
+/** More than this in one list is a heap of keywords, which nobody reads. */
+const MOST_SKILLS = 18;
+const LONGEST_SKILL = 5;
+
+const isSpareSection = ({ kind }: Section): boolean => kind === 'skills' || kind === 'other';
+
+/** A skill that the posting asks for comes first, and then the nearest to what it does ask. */
+export const weighSkill = (line: Line, { weigh }: Scales): WeighedLine => {
+  const weighed = weigh(line);
+  return { ...weighed, weight: weighed.relevance + weighed.terms.length + (lookUp(line.text) ? 0.15 : 0) };
+};
+
+function cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Change[] {
+  const listed = new Set<string>();
+  const lists = resume.sections.filter(({ kind }) => kind === 'skills').flatMap(({ skillGroups }) => skillGroups);
+  return lists.flatMap(({ skills }) => {
+    let kept = 0;
+    return bestFirst(skills.map((skill) => weighSkill(skill, scales))).flatMap((skill) => {
+      const key = phraseKey(skill.text) || skill.text;
+      const isTrait = !lookUp(skill.text) && !hasFigure(skill.text) && substanceOf(skill.text, meanings) < TRAIT;
+      const why: CutReason | false =
+        (listed.has(key) && 'repeated') || (isTrait && 'trait') || (kept >= MOST_SKILLS && 'crowded');
+      const cut = why ? cutter.cut(skill, why) : [];
+      listed.add(key);
+      if (cut.length === 0) kept += 1;
+      return cut;
+    });
+  });
+}
+
+const looseLines = (resume: Resume, { weigh }: Scales): WeighedLine[] =>
+  resume.sections.filter(isSpareSection).flatMap(({ lines }) => lines.map(weigh));
+
+/** Only a sentence can be filler: two or three words under "Languages" or "Awards" are a fact. */
+const isFiller = ({ text, strength }: WeighedLine): boolean =>
+  strength < FILLER && (tokensOf(text).length > LONGEST_SKILL || /\brequest\b/i.test(text));
+
+export const cutExtras = (resume: Resume, tools: Tools): Change[] => [
+  ...cutSkills(resume, tools),
+  ...looseLines(resume, tools.scales)
+    .filter(isFiller)
+    .flatMap((line) => tools.cutter.cut(line, 'filler')),
+];
+
+export const spareExtras = (resume: Resume, { scales, cutter }: Tools): WeighedLine[] =>
+  looseLines(resume, scales).filter((line) => !cutter.isCut(line));

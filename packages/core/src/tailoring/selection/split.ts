@@ -1,0 +1,36 @@
+import { bulletsOf, sentencesOf, type Line, type Resume } from '../../resume';
+import { readLine, tokensOf } from '../../text';
+import type { Change } from '../tailoring-types';
+import { capitalized } from '../wording/sentence-edits';
+
+const LONGEST_BULLET = 32;
+const FEWEST_WORDS = 4;
+
+/** Such a line leans on the one before it. */
+export const leansBack = (text: string): boolean =>
+  /^(?:this|these|that|those|it|its|they|their|also|then|later|and|which|as a result)\b/i.test(text);
+
+/** Deeds strung together with semicolons stand alone as well as sentences do. */
+function deedsOf(sentence: string): string[] {
+  const parts = sentence.split(/;\s+(?:and )?/).map(capitalized);
+  const standAlone = parts.every((part) => readLine(part).opening && tokensOf(part).length >= FEWEST_WORDS);
+  return tokensOf(sentence).length > LONGEST_BULLET && standAlone ? parts : [sentence];
+}
+
+function partsOf({ text, prose }: Line): string[] {
+  if (!prose && tokensOf(text).length <= LONGEST_BULLET) return [text];
+  const parts: string[] = [];
+  for (const part of sentencesOf(text).flatMap((sentence) => deedsOf(sentence.text)))
+    parts.push(parts.length > 0 && leansBack(part) ? `${parts.pop()} ${part}` : part);
+  return parts;
+}
+
+/** A recruiter skims bullets and skips paragraphs. */
+export const splitsOf = (resume: Resume): Change[] =>
+  bulletsOf(resume).flatMap(({ line }): Change[] => {
+    const parts = partsOf(line);
+    if (parts.length < 2) return [];
+    const explanation = `Splits a ${line.prose ? 'paragraph' : 'long bullet'} into bullets that can be skimmed.`;
+    const texts = { before: line.text, after: parts.join('\n') };
+    return [{ id: `split:${line.id}`, kind: 'split', lineId: line.id, parts, reason: 'clarity', explanation, ...texts }];
+  });

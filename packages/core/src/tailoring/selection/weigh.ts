@@ -1,0 +1,77 @@
+import type { Meanings, TermMatch } from '../../evidence';
+import { addTo, mean, sumOf } from '../../lists';
+import type { Target } from '../../posting';
+import { isCareerBreak, isWorkSection, type Entry, type Line, type Resume } from '../../resume';
+import { monthsSince } from '../../scoring';
+import { compareTitles } from '../../vocabulary';
+import { relevanceTo } from './relevance';
+import { strengthOf } from './strength';
+
+export interface WeighedLine extends Line {
+  strength: number;
+  relevance: number;
+  /** The key terms that it shows. */
+  terms: TermMatch[];
+  /** All three together. */
+  weight: number;
+}
+
+export interface WeighedJob {
+  entry: Entry;
+  /** As the resume lists them. */
+  lines: WeighedLine[];
+  /** Since it ended; 0 where that is not known. */
+  yearsAgo: number;
+  /** Whether it is the kind of work that the posting offers. */
+  isRelated: boolean;
+}
+
+export interface Scales {
+  weigh(line: Line): WeighedLine;
+  jobs: WeighedJob[];
+}
+
+interface ScalesInput {
+  resume: Resume;
+  target: Target;
+  matches: TermMatch[];
+  today: string;
+  meanings: Meanings;
+}
+
+const RELEVANCE = 1;
+const FOR_TERMS = { required: 0.1, other: 0.06, most: 0.22 };
+const RELATED_WORK = 0.3;
+
+const termBonus = (terms: TermMatch[]): number =>
+  Math.min(
+    FOR_TERMS.most,
+    sumOf(terms, ({ term }) => (term.required ? FOR_TERMS.required : FOR_TERMS.other)),
+  );
+
+/** Weighs lines and jobs for one posting. */
+export function scalesFor({ resume, target, matches, today, meanings }: ScalesInput): Scales {
+  const relevanceOf = relevanceTo(target, meanings);
+  const termsAt = new Map<string, TermMatch[]>();
+  for (const match of matches) for (const id of new Set(match.evidence.map(({ id }) => id))) addTo(termsAt, id, match);
+
+  function weigh(line: Line): WeighedLine {
+    const [strength, relevance] = [strengthOf(line.text, meanings), relevanceOf(line.text)];
+    const terms = termsAt.get(line.id) ?? [];
+    return { ...line, strength, relevance, terms, weight: strength + RELEVANCE * relevance + termBonus(terms) };
+  }
+
+  function weighJob(entry: Entry): WeighedJob {
+    const lines = entry.bullets.map(weigh);
+    const nearest = lines.map(({ relevance }) => relevance).sort((a, b) => b - a);
+    const nearness = mean([relevanceOf(entry.title), ...nearest.slice(0, 3)]);
+    const isRelated = nearness >= RELATED_WORK || compareTitles(entry.title, target.title) !== 'different';
+    return { entry, lines, isRelated, yearsAgo: (monthsSince(entry, today) ?? 0) / 12 };
+  }
+
+  const entries = resume.sections.filter(isWorkSection).flatMap((section) => section.entries);
+  return { weigh, jobs: entries.filter((entry) => !isCareerBreak(entry)).map(weighJob) };
+}
+
+export const bestFirst = <Item extends { weight: number }>(items: Item[]): Item[] =>
+  [...items].sort((a, b) => b.weight - a.weight);

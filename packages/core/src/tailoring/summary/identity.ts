@@ -1,0 +1,56 @@
+import type { Meanings } from '../../evidence';
+import { counted, maxBy } from '../../lists';
+import { rolesOf, yearsOfWork, type Entry, type Resume } from '../../resume';
+import { monthsSince } from '../../scoring';
+import { isAcronym } from '../../text';
+import { cleanTitle, compareTitles, titleLikeness } from '../../vocabulary';
+import { isOrdinaryWord } from '../../vocabulary/wording';
+import { capitalized } from '../wording/sentence-edits';
+
+/** What the person truly is, in the words nearest the posting's. */
+export interface Identity {
+  title: string;
+  /** "9 years in the field", where the dates give two or more. */
+  years: string | undefined;
+  /** The jobs that those years were worked in. */
+  roles: Entry[];
+  /** The titles and dates behind it. */
+  working: string;
+}
+
+const CLOSENESS = { exact: 1, family: 0.7, different: 0 };
+const LOST_PER_YEAR = 0.05;
+const FEWEST_YEARS = 2;
+const LEAST_LIKENESS = 0.3;
+
+/** Each title that a heading such as "Bookkeeper / Office Manager" holds, cased as in a sentence. */
+function titlesOf({ title }: Entry): string[] {
+  const shouts = (word: string) => word.length > 4 || (isOrdinaryWord(word) && word.length > 2) || !isAcronym(word);
+  const calm = (text: string) =>
+    text === text.toUpperCase() ? text.replace(/\p{L}+/gu, (word) => (shouts(word) ? capitalized(word.toLowerCase()) : word)) : text;
+  return title
+    .split(/\s*[|;]\s*|\s*\/\s+|\s+\/\s*|(?<=\S \S+)\/(?=\S+ \S)/)
+    .map((part) => capitalized(calm(cleanTitle(part))))
+    .filter((part) => titleLikeness(part) >= LEAST_LIKENESS);
+}
+
+export function identityOf(resume: Resume, wanted: string, today: string, meanings: Meanings): Identity | undefined {
+  const held = rolesOf(resume).flatMap((entry) => titlesOf(entry).map((title) => ({ entry, title })));
+  const nearest = maxBy(
+    held,
+    ({ entry, title }) =>
+      CLOSENESS[compareTitles(title, wanted)] +
+      meanings.similarity(title, wanted) / 2 -
+      (LOST_PER_YEAR * (monthsSince(entry, today) ?? 0)) / 12,
+  );
+  if (!nearest) return undefined;
+  const alike = held.filter(({ title }) => title === nearest.title || compareTitles(title, nearest.title) !== 'different');
+  const roles = [...new Set(alike.map(({ entry }) => entry))];
+  const { years, working } = yearsOfWork(roles, today);
+  // Years under other titles of the same trade are not years under this one.
+  const isOneTitle = alike.every(({ title }) => title === nearest.title || compareTitles(title, nearest.title) === 'exact');
+  const span = `${counted(years, 'year')} ${isOneTitle ? 'of experience' : 'in the field'}`;
+  return years >= FEWEST_YEARS
+    ? { title: nearest.title, years: span, roles, working }
+    : { title: nearest.title, years: undefined, roles, working: nearest.entry.title };
+}

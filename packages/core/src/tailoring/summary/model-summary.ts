@@ -1,0 +1,38 @@
+import { dropsFigure } from '../../honesty';
+import { countOf, maxBy } from '../../lists';
+import { sentencesOf } from '../../resume';
+import { isFunctionWord, tokensOf } from '../../text';
+import type { SourcedSentence } from '../tailoring-types';
+import { isGarbled } from '../wording/worth-offering';
+
+const WORDS = { fewest: 20, most: 70 };
+const MOST_SENTENCES = 4;
+const SHARED_WORDS = 2;
+
+const stemsOf = (text: string): Set<string> =>
+  new Set(tokensOf(text).flatMap(({ key, stem }) => (isFunctionWord(key) ? [] : stem)));
+
+/** Gives each sentence of a model's wording the sources of our sentences that it draws on. */
+export function withSources(wording: string, ours: SourcedSentence[]): SourcedSentence[] {
+  return sentencesOf(wording).map(({ text }) => {
+    const stems = stemsOf(text);
+    const shared = (sentence: SourcedSentence) => countOf([...stemsOf(sentence.text)], (stem) => stems.has(stem));
+    const nearest = maxBy(ours, shared);
+    const drawnOn = ours.filter((sentence) => sentence === nearest || shared(sentence) >= SHARED_WORDS);
+    return { text, sources: [...new Set(drawnOn.flatMap(({ sources }) => sources))] };
+  });
+}
+
+export function readsAsSummary(ours: string, wording: string): boolean {
+  const words = tokensOf(wording);
+  return (
+    wording !== ours &&
+    wording.endsWith('.') &&
+    words.length >= WORDS.fewest &&
+    words.length <= WORDS.most &&
+    sentencesOf(wording).length <= MOST_SENTENCES &&
+    !words.some(({ key }) => /^(i|my|he|she|his|her|they)$/.test(key)) &&
+    !isGarbled(ours, wording) &&
+    !dropsFigure(ours, wording)
+  );
+}

@@ -1,0 +1,101 @@
+import type { Meanings, TermMatch } from '../../evidence';
+import type { Target } from '../../posting';
+import { hasFigure, sentencesOf, skillsOf, type Line, type Resume } from '../../resume';
+import { readLine } from '../../text';
+import { relevanceTo } from '../selection/relevance';
+import { bestFirst, type Scales } from '../selection/weigh';
+import type { Change, SourcedSentence } from '../tailoring-types';
+import type { Draft } from '../wording/drafts';
+import { listed } from '../wording/sentence-edits';
+import { achievementIn } from './achievements';
+import { claimsIn, distinct, provenClaims, type Claim } from './claims';
+import { identityOf, type Identity } from './identity';
+
+export interface SummaryInput {
+  resume: Resume;
+  target: Target;
+  matches: TermMatch[];
+  today: string;
+  meanings: Meanings;
+  scales: Scales;
+  /** The lines that stay. */
+  drafts: Map<string, Draft>;
+}
+
+const WORDS = { fewest: 24, most: 65 };
+const MOST_NAMED = { work: 3, skills: 4 };
+/** The person's own skills fill a short list only if they are this near to the posting. */
+const NEAR_ENOUGH = 0.25;
+const STRONG = 0.6;
+
+const wordsIn = (sentences: SourcedSentence[]): number =>
+  sentences.reduce((count, { text }) => count + text.split(/[^\p{L}\p{N}]+/u).length - 1, 0);
+
+const namesOf = (claims: Claim[]): string => listed(claims.map(({ name }) => name));
+const sourcesOf = (claims: Claim[]): string[] => [...new Set(claims.map(({ source }) => source))];
+
+function opening(identity: Identity | undefined, work: Claim[]): SourcedSentence | undefined {
+  const sources = [...(identity ? [identity.working] : []), ...sourcesOf(work)];
+  const [title, years, names] = [identity?.title, identity?.years, namesOf(work)];
+  if (years) return { text: `${title} with ${years}${names && `, including ${names}`}.`, sources };
+  if (title) return { text: names ? `${title} with experience in ${names}.` : `${title}.`, sources };
+  return names ? { text: `Experience includes ${names}.`, sources } : undefined;
+}
+
+/** The posting's terms first, then the person's own skills that come nearest. */
+function claimsOf({ resume, target, matches, meanings, drafts }: SummaryInput, prefers: (id: string) => boolean) {
+  const relevanceOf = relevanceTo(target, meanings);
+  const kept = [...drafts.values()].filter(({ voice }) => voice).map(({ lineId, text }) => ({ id: lineId, text }));
+  const own = [...kept, ...skillsOf(resume).filter(({ id }) => drafts.has(id))]
+    .flatMap(claimsIn)
+    .map((claim) => ({ ...claim, weight: relevanceOf(claim.name) }))
+    .filter(({ weight }) => weight >= NEAR_ENOUGH);
+  return [...provenClaims(matches, prefers), ...bestFirst(own)];
+}
+
+/** Results first, and from recent work: the summary is about who the person is now. */
+function achievementsOf({ scales, drafts }: SummaryInput, old: Line[]): SourcedSentence[] {
+  const bullets = scales.jobs.flatMap(({ lines, yearsAgo }) =>
+    lines.map((line) => ({ ...line, weight: line.weight + (hasFigure(line.text) ? 0.3 : 0) - 0.04 * yearsAgo })),
+  );
+  const own = old
+    .flatMap(({ id, text }) => sentencesOf(text).map((sentence) => scales.weigh({ id, text: sentence.text })))
+    .filter(({ text, strength }) => hasFigure(text) && strength >= STRONG && readLine(text).tense === 'past');
+  return bestFirst([...bullets, ...own]).flatMap((line) => {
+    const draft = own.includes(line) ? { text: line.text, sources: [line.text] } : drafts.get(line.id);
+    return (draft && achievementIn(draft)) ?? [];
+  });
+}
+
+export function summaryChange(sentences: SourcedSentence[], old: Line[]): Change {
+  return {
+    id: 'summary',
+    kind: 'summary',
+    replacedIds: old.map(({ id }) => id),
+    reason: 'summary',
+    explanation: `${old.length > 0 ? 'Replaces your opening with' : 'Adds'} a summary for this posting, made of your own facts.`,
+    before: old.map(({ text }) => text).join('\n'),
+    after: sentences.map(({ text }) => text).join(' '),
+    sentences,
+  };
+}
+
+/** Who the person is, the best thing that they have done for this posting's purposes, and what else they bring. */
+export function writeSummary(input: SummaryInput, old: Line[]): SourcedSentence[] {
+  const { resume, target, today, meanings } = input;
+  const identity = identityOf(resume, target.title, today, meanings);
+  // "Including" may only name what was done in the jobs whose years are counted.
+  const counted = identity?.years && new Set(identity.roles.flatMap(({ bullets }) => bullets.map(({ id }) => id)));
+  const isCounted = (id: string) => (counted ? counted.has(id) : !!input.drafts.get(id)?.voice);
+  const claims = claimsOf(input, isCounted);
+  const work = distinct(claims.filter(({ isWork, id }) => isWork && isCounted(id))).slice(0, MOST_NAMED.work);
+  const first = opening(identity, work);
+  const [best, second] = achievementsOf(input, old);
+  const rest = [...claims.filter(({ isWork }) => !isWork), ...claims.filter(({ isWork }) => isWork)];
+  const skills = distinct(rest, `${namesOf(work)} ${best?.text ?? ''}`).slice(0, MOST_NAMED.skills);
+  const last = skills.length > 1 ? { text: `Skills include ${namesOf(skills)}.`, sources: sourcesOf(skills) } : second;
+  const sentences = [first, best, last].filter((sentence) => !!sentence);
+  if (second && last !== second && wordsIn(sentences) < WORDS.fewest) sentences.splice(-1, 0, second);
+  while (wordsIn(sentences) > WORDS.most) sentences.pop();
+  return sentences.length > 1 ? sentences : [];
+}

@@ -1,0 +1,53 @@
+import { certainlyShows, type Evidence, type Meanings, type TermMatch } from '../../evidence';
+import { maxBy } from '../../lists';
+import { phraseKey } from '../../text';
+import { lookUp } from '../../vocabulary';
+import { partId, type Change } from '../tailoring-types';
+import { addTerm, type Draft } from './drafts';
+import { inMidSentence, readsAsName } from './posting-wording';
+import { capitalized } from './sentence-edits';
+
+/** A third would read as stuffing. */
+const TERMS_PER_LINE = 2;
+
+/** Moves the evidence in a split paragraph to the part that holds it. */
+export function inParts(matches: TermMatch[], splits: Change[], meanings: Meanings): TermMatch[] {
+  const partsOf = new Map(splits.flatMap((split) => (split.kind === 'split' ? [[split.lineId, split.parts]] : [])));
+  function moved(evidence: Evidence): Evidence {
+    const { id, text, start, end, wording } = evidence;
+    const shown = text.slice(start, end).toLowerCase();
+    const parts = (partsOf.get(id) ?? []).map((part, at) => ({ part, at, from: part.toLowerCase().indexOf(shown) }));
+    const best = maxBy(parts, ({ part, from }) => Number(from >= 0) + meanings.similarity(part, wording));
+    if (!best) return evidence;
+    const span = best.from < 0 ? { start: 0, end: best.part.length } : { start: best.from, end: best.from + shown.length };
+    return { ...evidence, ...span, id: partId(id, best.at), text: best.part };
+  }
+  return matches.map((match) => ({ ...match, evidence: match.evidence.map(moved) }));
+}
+
+/** Gives each term that the resume says differently to a line that shows it. Returns those that no line could take. */
+export function placeTerms(matches: TermMatch[], drafts: Map<string, Draft>): Evidence[] {
+  return matches.flatMap(({ state, evidence }) => {
+    const [first] = evidence;
+    if (state !== 'saidDifferently' || !first) return [];
+    const homes = evidence.flatMap((place) => {
+      const draft = place.at === 'line' ? drafts.get(place.id) : undefined;
+      return draft && draft.wanted.length < TERMS_PER_LINE ? { place, draft } : [];
+    });
+    if (homes.some(({ draft, place }) => addTerm(draft, place))) return [];
+    // A model may find a way where rules have none.
+    homes.find(({ draft }) => draft.voice)?.draft.wanted.push(first.wording);
+    return first;
+  });
+}
+
+/** Lists a term under Skills. A license is not a skill, and a command such as "arrange travel" is no name for one. */
+export function skillFor({ wording, text, certainty }: Evidence): Change[] {
+  const name = capitalized(inMidSentence(wording));
+  const isListable = readsAsName(wording) && lookUp(wording)?.kind !== 'licence';
+  if ((!isListable && certainty !== 'confirmed') || certainlyShows(name, wording)?.how !== 'literal') return [];
+  const lineId = `skill:${phraseKey(wording)}`;
+  const explanation =
+    certainty === 'confirmed' ? 'You told us that you have this skill.' : `Lists the posting’s name for what you wrote: “${text}”`;
+  return [{ id: `add:${lineId}`, kind: 'addSkill', lineId, reason: 'keyword', explanation, before: '', after: name }];
+}

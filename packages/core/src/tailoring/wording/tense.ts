@@ -1,0 +1,47 @@
+import { countOf } from '../../lists';
+import type { Entry } from '../../resume';
+import { inflect, isAndOr, readLine, verbOf, type Deed, type Word } from '../../text';
+import { replaced, swap } from './sentence-edits';
+
+/** How a line's verbs are written: "manage", "manages" or "managed". */
+export type Voice = 'base' | 'third' | 'past';
+
+/** None for a line with no verb, or with one like "cut" that could be either. */
+export function voiceOf(line: string): Voice | undefined {
+  const { tense, opening } = readLine(line);
+  if (!opening || !tense) return undefined;
+  return tense === 'past' ? 'past' : opening.form === 'third' ? 'third' : 'base';
+}
+
+/** The voice of a job's bullets, or failing those the one that its dates suggest. */
+export function usualVoiceOf({ bullets, endDate }: Entry): Voice {
+  const voices = bullets.map(({ text }) => voiceOf(text));
+  const count = (voice: Voice) => countOf(voices, (other) => other === voice);
+  const present = count('third') > count('base') ? 'third' : 'base';
+  if (endDate === 'present') return count(present) === 0 && count('past') > 1 ? 'past' : present;
+  return count(present) > count('past') ? present : 'past';
+}
+
+/** A verb in another voice, keeping a British "-ise". */
+export const inflected = ({ base, word }: Deed, voice: Voice): string =>
+  inflect(/[iy]s(e|es|ed|ing)$/.test(word.lower) ? base.replace(/ze$/, 'se') : base, voice);
+
+export const opensItem = (word: Word, words: readonly Word[]): boolean =>
+  !isAndOr(word) && (/[,;/&]/.test(word.gap) || isAndOr(words[word.index - 1]));
+
+/** The line in another voice, if its verbs can all be told from its nouns: half a change of tense is worse than none. */
+export function inVoice(line: string, voice: Voice): string | undefined {
+  const { words, deeds, opening } = readLine(line);
+  if (!opening || opening.passive || !opening.byWriter) return undefined;
+  const own = deeds.filter(({ role, subject }) => role === 'main' && !subject);
+  const mayBeAnother = (word: Word) =>
+    opensItem(word, words) &&
+    !own.some((deed) => deed.word === word) &&
+    verbOf(word.lower)?.forms.includes(opening.form);
+  const hasOtherTense = deeds.some(({ role }) => role === 'subordinate') || words.some(({ part }) => part === 'auxiliary');
+  if (hasOtherTense || words.some(mayBeAnother) || !own.every(({ word }) => verbOf(word.lower))) return undefined;
+  return replaced(
+    line,
+    own.map((deed) => swap(deed.word, inflected(deed, voice))),
+  );
+}
