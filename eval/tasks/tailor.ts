@@ -1,6 +1,9 @@
+import { loadMeanings } from '@honest-resume/cli/meanings';
+import { matchTerms, questionsFor } from '@honest-resume/core/evidence';
 import { parsePasted } from '@honest-resume/core/parsing';
 import { readPosting } from '@honest-resume/core/posting';
-import { acceptAll, applyChanges, planTailoring, reviewReply } from '@honest-resume/core/tailoring';
+import { localMonth } from '@honest-resume/core/resume';
+import { planTailoring, previewOf, reviewReply, withAllAccepted } from '@honest-resume/core/tailoring';
 import { lazy } from '@honest-resume/core/text';
 import { writeText } from '@honest-resume/documents/write';
 import { openModel, tailorLines } from '@honest-resume/server';
@@ -9,12 +12,18 @@ const model = lazy(() => openModel(process.env.HONEST_RESUME_MODEL || 'none'));
 
 export async function answer({ text, title, posting }: { text: string; title: string; posting: string }) {
   const { resume } = parsePasted(text);
-  const plan = planTailoring({ resume, target: readPosting(posting, { title }), hiddenWords: [] });
+  const [target, meanings] = [readPosting(posting, { title }), loadMeanings()];
+  const plan = planTailoring({ resume, target, meanings, today: localMonth(new Date()), hiddenWords: [] });
   const reply = await tailorLines(plan.content, await model());
   if (reply.status !== 'done') throw new Error(`Tailoring ${reply.status}: ${reply.code}`);
   const { changes, missingSkills } = reviewReply(plan, reply);
   return {
-    text: writeText(applyChanges(resume, changes, acceptAll(changes, {}))),
+    text: writeText(withAllAccepted(resume, changes)),
+    summary: changes.find(({ kind, question }) => kind === 'summary' && !question)?.after,
     missingSkills: missingSkills.flatMap((skill) => skill.split(' or ')),
+    questions: questionsFor(resume, matchTerms(resume, target.terms, meanings)).map((question) => ({
+      term: question.wording,
+      after: previewOf(resume, question, meanings) ?? `Skills: ${question.wording}`,
+    })),
   };
 }

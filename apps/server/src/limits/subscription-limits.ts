@@ -1,5 +1,5 @@
 import { ALLOWANCE, DAY_MS } from '@honest-resume/core/allowance';
-import { TAILORING_DEADLINE_MS, type TailorReply } from '@honest-resume/core/contract';
+import { TAILORING_WAIT_MS, type TailorReply } from '@honest-resume/core/contract';
 import { createHmac } from 'node:crypto';
 import { failure } from '../failures';
 import type { Subscription } from '../subscriptions/verify-transaction';
@@ -25,7 +25,7 @@ const SANDBOX_CAP = {
 };
 
 /** Outlives any request, and frees the subscription if its replica dies. */
-const IN_FLIGHT_MS = TAILORING_DEADLINE_MS + 10_000;
+const IN_FLIGHT_MS = TAILORING_WAIT_MS;
 
 export type WithinLimits = (
   subscription: Subscription,

@@ -2,7 +2,7 @@ import type { ModelStatus } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
 import { join } from 'node:path';
 import { readEnvironment, type Environment } from '../environment';
-import { warmUpPrompt } from '../tailoring/line-prompt';
+import { warmUpPrompt } from '../tailoring/task-prompt';
 import { parseModelSpec, type ModelSpec } from './model-spec';
 import { connectRemoteModel } from './remote-model';
 import type { ITailorModel } from './tailor-model';

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { linePrompt } from '../tailoring/line-prompt';
+import { taskPrompt } from '../tailoring/task-prompt';
 import { tailorLines } from '../tailoring/tailor-lines';
 import { standIn } from '../testing/for-one-test';
 import { contentOf, ROTA_LINE } from '../testing/test-server';
@@ -23,7 +23,7 @@ test.each(['', '/', '/v1', '/v1/'])(
         JSON.stringify(url === '/v1/models' ? { data: [{ id: 'small' }] } : { ...chat(unchanged), usage }),
       );
     });
-    const prompt = linePrompt({ text: ROTA_LINE });
+    const prompt = taskPrompt({ text: ROTA_LINE });
     const model = connectRemoteModel(url + ending, { apiKey: 'secret' });
 
     expect(await model.complete(prompt, new AbortController().signal)).toMatchObject({

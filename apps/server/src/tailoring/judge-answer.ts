@@ -1,5 +1,6 @@
 import type { TailorBullet, WithheldKind } from '@honest-resume/core/contract';
-import { screenRewrite } from '@honest-resume/core/honesty';
+import { checkRewrite } from '@honest-resume/core/honesty';
+import { rewriteOf } from '@honest-resume/core/tailoring';
 import * as z from 'zod';
 import type { Completion } from '../models/tailor-model';
 
@@ -34,9 +35,8 @@ export function judgeAnswer(
   if (blocked || (DECLINING.test(after ?? text) && !DECLINING.test(before))) return { kind: 'declined' };
   if (after === undefined) return { kind: 'unusable' };
   if (after === before) return { kind: 'unchanged' };
-  const verdict = screenRewrite({ before, after, elsewhere });
-  if (verdict.kind !== 'unsupported') return { kind: 'offered', after };
-  // An invented figure comes first, because the app answers it by asking for the real one.
-  const finding = verdict.findings.find(({ kind }) => kind === 'figure') ?? verdict.findings[0];
-  return { kind: 'withheld', why: finding?.kind ?? 'wording' };
+  const verdict = checkRewrite({ ...rewriteOf(bullet, after), elsewhere });
+  return verdict.kind === 'madeUp'
+    ? { kind: 'withheld', why: verdict.findings[0]?.kind ?? 'wording' }
+    : { kind: 'offered', after };
 }

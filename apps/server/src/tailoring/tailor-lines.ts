@@ -2,7 +2,7 @@ import type { FailureCode, TailorContent, TailorReply, TailorSuccess } from '@ho
 import { forgetting } from '@honest-resume/core/text';
 import { failure } from '../failures';
 import type { ITailorModel } from '../models/tailor-model';
-import { termsToUse } from './line-prompt';
+import { termsToUse } from './task-prompt';
 import { missingSkills } from './missing-skills';
 import { withDeadline } from './time-limits';
 import { wordLines, type Wording, type WordingOptions } from './word-lines';
@@ -18,15 +18,15 @@ export function replyWithoutModel(content: TailorContent, why: 'downloading' | '
 
 function failureIn({ outcomes, outage }: Wording, signal: AbortSignal): FailureCode | undefined {
   const kinds = new Set([...outcomes.values()].map(({ kind }) => kind));
-  // Half a result is not worth one of the user's applications when trying again would give a whole one.
-  if (outage) return outage.code;
+  // What was worded is kept, whatever became of the rest: doing it again costs the user nothing.
   if (kinds.has('offered') || kinds.has('withheld') || kinds.has('unchanged')) return undefined;
+  if (outage) return outage.code;
   if (signal.aborted || kinds.size === 0) return 'timeout';
   if (kinds.has('declined')) return 'model-declined';
   return kinds.has('unusable') ? 'model-error' : undefined;
 }
 
-/** Has the model word the lines, and keeps the rewrites that pass the honesty check. */
+/** Has the model word the lines, and withholds the rewrites that make anything up. */
 export async function tailorLines(
   content: TailorContent,
   model: ITailorModel | undefined,
@@ -42,7 +42,7 @@ export async function tailorLines(
     for (const bullet of content.bullets) {
       const { id: bulletId, text: before } = bullet;
       const outcome = wording.outcomes.get(bullet);
-      const reason = termsToUse(bullet).length > 0 ? 'keyword' : 'clarity';
+      const reason = bullet.task === 'summary' ? 'summary' : termsToUse(bullet).length > 0 ? 'keyword' : 'clarity';
       if (outcome?.kind === 'offered') reply.changes.push({ bulletId, before, after: outcome.after, reason });
       if (outcome?.kind === 'withheld') reply.withheld.push({ bulletId, kind: outcome.why });
     }

@@ -3,7 +3,7 @@ import { forgetting } from '@honest-resume/core/text';
 import { ModelOutage, type Completion, type ITailorModel } from '../models/tailor-model';
 import { addressesModel } from './addresses-model';
 import { judgeAnswer, type Outcome } from './judge-answer';
-import { linePrompt } from './line-prompt';
+import { taskPrompt } from './task-prompt';
 import { lastStartFor, unlessAborted } from './time-limits';
 
 export interface WordingOptions {
@@ -39,7 +39,7 @@ export async function wordLines(
 
   async function word(bullet: TailorBullet): Promise<Outcome> {
     if (addressesModel(bullet.text)) return { kind: 'skipped' };
-    const completion = await unlessAborted(model.complete(linePrompt(bullet), signal), signal).catch(
+    const completion = await unlessAborted(model.complete(taskPrompt(bullet), signal), signal).catch(
       noteError,
     );
     if (!completion) return { kind: 'unusable' };

@@ -8,6 +8,8 @@ export interface CannedScript {
   changes?: { match?: string; after: string }[];
   /** In place of `changes`: works out the rewrite from the line and the terms asked for. */
   rewrite?: (line: string, terms: string[]) => string;
+  /** What a summary becomes. Without this or `rewrite`, it comes back as it was. */
+  summary?: string;
   /** The model's whole output for every line, well formed or not. */
   raw?: string;
   /** Every line throws: an error of its own, or as if the backend were down. */
@@ -46,7 +48,8 @@ export class CannedModel implements ITailorModel {
 
   async complete({ input }: Prompt, signal: AbortSignal): Promise<Completion> {
     const { changes = [], rewrite, raw, error, refusal, delayMs } = this.current;
-    const { line, use = [] } = JSON.parse(input) as { line: string; use?: string[] };
+    const task = JSON.parse(input) as { line?: string; summary?: string; use?: string[] };
+    const { summary = '', line = summary, use = [] } = task;
     this.asked.push(line);
     if (delayMs) {
       await wait(delayMs, signal).catch((reason) => {
@@ -58,7 +61,7 @@ export class CannedModel implements ITailorModel {
     if (error) throw error === true ? new Error('The canned model failed') : error;
 
     const after =
-      rewrite?.(line, use) ?? changes.find(({ match = '' }) => line.includes(match))?.after ?? line;
+      (summary && this.current.summary) || (rewrite?.(line, use) ?? changes.find(({ match = '' }) => !summary && line.includes(match))?.after ?? line);
     const text = raw ?? JSON.stringify({ line: after });
     return { text, blocked: refusal, tokensRead: 0, tokensWritten: 0 };
   }

@@ -4,7 +4,7 @@ import { startServer } from '..';
 import { loadEmbeddedModel } from '../models/embedded-model';
 import { connectRemoteModel } from '../models/remote-model';
 import type { ITailorModel } from '../models/tailor-model';
-import { linePrompt } from '../tailoring/line-prompt';
+import { taskPrompt } from '../tailoring/task-prompt';
 import { closedAfterTest, standIn, temporaryFolder } from './for-one-test';
 import { PATIENCE, startLlamaServer, testModelPath } from './programs';
 import { ROTA_LINE } from './test-server';
@@ -28,7 +28,7 @@ describe.each([
 
   test('is held to the schema even when told to answer in prose', async () => {
     const prompt = {
-      ...linePrompt({ text: ROTA_LINE }),
+      ...taskPrompt({ text: ROTA_LINE }),
       instructions: 'Answer in one word. Never use JSON.',
     };
     const { text } = await model.complete(
@@ -39,16 +39,16 @@ describe.each([
   });
 
   test('reads the instructions once, and after that only each new line', async () => {
-    const first = await model.complete(linePrompt({ text: 'Packed boxes' }), never);
-    const second = await model.complete(linePrompt({ text: ROTA_LINE }), never);
+    const first = await model.complete(taskPrompt({ text: 'Packed boxes' }), never);
+    const second = await model.complete(taskPrompt({ text: ROTA_LINE }), never);
     expect(second.tokensRead).toBeLessThan(first.tokensRead / 4);
     expect(JSON.parse(second.text)).toEqual({ line: expect.any(String) });
   });
 
   test('stops when cancelled, and then works again', async () => {
-    const long = linePrompt({ text: `${ROTA_LINE}, `.repeat(100) });
+    const long = taskPrompt({ text: `${ROTA_LINE}, `.repeat(100) });
     await expect(model.complete(long, AbortSignal.timeout(100))).rejects.toThrow();
-    expect((await model.complete(linePrompt({ text: ROTA_LINE }), never)).text).toContain('rota');
+    expect((await model.complete(taskPrompt({ text: ROTA_LINE }), never)).text).toContain('rota');
   });
 });
 

@@ -24,7 +24,6 @@ export const tailorBulletSchema = z.object({
   text: z.string().min(1).max(REQUEST_LIMITS.bulletLength),
   /** `keyword`: work `terms` into the line. `clarity`: word it well. `summary`: make these sentences flow. */
   task: z.enum(['keyword', 'clarity', 'summary']).optional(),
-  tense: z.enum(['past', 'present']).optional(),
   terms: z.array(shortText).max(25).optional(),
 });
 

@@ -7,3 +7,4 @@ export { isChargeable, reviewReply } from './review-reply';
 export * from './tailoring-types';
 export { rewriteOf } from './task-rewrite';
 export { withheldNote } from './withheld-note';
+export { draftOf } from './wording/drafts';

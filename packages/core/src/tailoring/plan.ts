@@ -29,8 +29,8 @@ function taskFor(item: Draft | Change, hide: Hide): Omit<TailorBullet, 'id'> {
   if ('kind' in item) return { text: masked(item.after), task: 'summary' };
   // A term that is itself private could only come back as a placeholder too many.
   const terms = item.wanted.map(inMidSentence).filter((term) => hide(term) === term);
-  const line = { text: masked(item.plain), tense: item.voice === 'past' ? 'past' : 'present' } as const;
-  return terms.length > 0 ? { ...line, task: 'keyword', terms } : { ...line, task: 'clarity' };
+  const text = masked(item.plain);
+  return terms.length > 0 ? { text, task: 'keyword', terms } : { text, task: 'clarity' };
 }
 
 /** Says why a resume cannot be tailored, if it cannot. */

@@ -3,7 +3,7 @@ import {
   localStatusSchema,
   PAIRING_HEADER,
   PAIRING_PARAMETER,
-  TAILORING_DEADLINE_MS,
+  TAILORING_WAIT_MS,
   tailorFailureSchema,
   tailorReplySchema,
   type LocalPurchase,
@@ -71,7 +71,7 @@ export function createServerClient(address: string | undefined): ServerClient {
   return {
     async tailor(request, cancel) {
       const { body } = await withTimeLimit(
-        TAILORING_DEADLINE_MS,
+        TAILORING_WAIT_MS,
         (signal) => call('/tailor', signal, request),
         cancel,
       );

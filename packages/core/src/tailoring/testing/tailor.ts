@@ -2,7 +2,9 @@ import { planTailoring, reviewReply } from '..';
 import type { TailorSuccess } from '../../contract';
 import { keyTermOf, type Target } from '../../posting';
 import type { Resume } from '../../resume';
-import { buildResume, type ResumeSketch } from '../../testing';
+import { buildResume, meanings, type ResumeSketch } from '../../testing';
+
+export const TODAY = '2026-10';
 
 export const targetOf = (wordings: string[], title = ''): Target => ({
   source: 'posting',
@@ -21,7 +23,7 @@ export const replyWith = (...rewrites: [bulletId: string, after: string][]): Tai
 });
 
 export const tailor = (resume: Resume, target: Target, reply = replyWith()) =>
-  reviewReply(planTailoring({ resume, target, hiddenWords: [] }), reply);
+  reviewReply(planTailoring({ resume, target, hiddenWords: [], today: TODAY, meanings }), reply);
 
 export const pastJob = (...bullets: string[]): ResumeSketch => ({ roles: [{ endDate: '2023-01', bullets }] });
 export const changesTo = (sketch: ResumeSketch, wordings: string[] = [], title = '') =>
