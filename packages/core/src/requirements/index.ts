@@ -3,3 +3,4 @@ export { answerTo, judgeRequirements, overallVerdict } from './judge-requirement
 export { readRequirements } from './read-requirements';
 export type { Judgment, Requirement, Statement, Verdict as RequirementVerdict } from './requirement';
 export { summaryOf, VERDICT_NAMES } from './summary';
+export { findDegreeNames } from './degree-names';

@@ -1,7 +1,8 @@
 import { provenMatches, type Evidence, type Meanings, type TermMatch } from '../evidence';
 import { addTo } from '../lists';
-import type { Target } from '../posting';
+import { keyTermOf, type Target } from '../posting';
 import { linesOf, type Line, type Resume } from '../resume';
+import { findTerms } from '../vocabulary';
 import { applyEdits } from './apply';
 import { cutBullets, spareBullets } from './selection/choose-bullets';
 import { cutExtras, spareExtras } from './selection/choose-extras';
@@ -51,6 +52,12 @@ function draftsOf(resume: Resume, matches: TermMatch[], stays: (line: Line) => b
   );
 }
 
+/** A language or a tool matters to an employer whether or not the posting thought to ask. */
+function credentialsIn(resume: Resume, lines: Line[], meanings: Meanings): TermMatch[] {
+  const named = lines.flatMap(({ text }) => findTerms(text)).filter(({ term }) => term.kind === 'language' || term.kind === 'tool');
+  return provenMatches(resume, [...new Set(named.map(({ term }) => term.name))].map((name) => keyTermOf([name], false)), meanings);
+}
+
 /** The terms that only the old summary names, and that would be lost with it. */
 const onlyIn = (old: Line[], matches: TermMatch[]): Evidence[] =>
   matches.flatMap(({ evidence }) => {
@@ -83,11 +90,11 @@ export function offerFor(input: OfferInput): Offer {
 
   const sentences = writeSummary({ ...input, resume, matches, scales, drafts }, old);
   const summary = sentences.length > 0 ? [summaryChange(sentences, old)] : [];
-  const lost = summary.flatMap(({ after }) => onlyIn(old, matches).filter(({ wording }) => !hasWording(after, wording)));
+  const lost = summary.flatMap(({ after }) => onlyIn(old, [...matches, ...credentialsIn(resume, old, meanings)]).filter(({ wording }) => !hasWording(after, wording)));
   const rewordings = [...drafts.values()].filter(({ notes }) => notes.length > 0).map((draft) => rewordingOf(draft));
   const spare = bestFirst([...spareBullets(scales.jobs, cutter), ...spareExtras(resume, tools)]).reverse();
   return {
-    changes: [...summary, ...splits, ...cuts, ...rewordings, ...[...unplaced, ...lost].flatMap(skillFor), ...orders],
+    changes: [...summary, ...splits, ...cuts, ...rewordings, ...new Map([...unplaced, ...lost].flatMap(skillFor).map((skill) => [skill.id, skill])).values(), ...orders],
     spareCuts: spare.filter(({ id }) => drafts.has(id)).flatMap((line) => cutter.cut(line, 'fit')),
     drafts,
     scales,

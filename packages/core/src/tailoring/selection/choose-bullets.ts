@@ -7,16 +7,19 @@ import { bestFirst, type WeighedJob, type WeighedLine } from './weigh';
 
 /** Below this strength a line is filler, unless the posting asks for that very thing. */
 export const FILLER = 0.2;
+const ROUTINE = 0.3;
 const ASKED_FOR = 0.45;
-const LEAST_WEIGHT = 0.55;
+const LEAST_WEIGHT = { related: 0.62, other: 0.75 };
+/** A related job's own duties are to the point, even where no word of theirs is the posting's. */
+const FEWEST_LINES = { related: 4, other: 1 };
 /** A line this good stays however many others its job has. */
 const ALWAYS_KEPT = 1.15;
 const SAME_WORDS = 0.8;
 
 /** How many bullets a recruiter will read of a job. */
 function roomFor({ yearsAgo, isRelated }: WeighedJob): number {
-  if (isRelated) return yearsAgo <= 2 ? 8 : yearsAgo <= 10 ? 6 : 3;
-  return yearsAgo <= 2 ? 5 : yearsAgo <= 5 ? 3 : 1;
+  if (isRelated) return yearsAgo <= 2 ? 8 : yearsAgo <= 10 ? 7 : 4;
+  return yearsAgo <= 2 ? 5 : yearsAgo <= 5 ? 2 : 1;
 }
 
 const stemsOf = (text: string): string[] =>
@@ -31,10 +34,10 @@ function repeats(line: WeighedLine, better: WeighedLine): boolean {
 function reasonToCut(line: WeighedLine, kept: WeighedLine[], job: WeighedJob): CutReason | undefined {
   const room = roomFor(job);
   if (line.strength < FILLER && line.relevance < ASKED_FOR) return 'filler';
-  // A job with no line at all looks like a gap in the story.
-  if (kept.length === 0) return undefined;
+  if (kept.length === 0) return room === 1 && line.weight < LEAST_WEIGHT.other ? 'oldJob' : undefined;
   if (kept.slice(0, room).some((better) => repeats(line, better))) return 'repeated';
-  if (line.weight < LEAST_WEIGHT) return 'unrelated';
+  const kind = job.isRelated ? 'related' : 'other';
+  if (line.weight < LEAST_WEIGHT[kind] && (kept.length >= FEWEST_LINES[kind] || line.strength < ROUTINE)) return 'unrelated';
   if (kept.length < room || (line.weight >= ALWAYS_KEPT && kept.length < room + 2)) return undefined;
   return room === 1 ? 'oldJob' : 'crowded';
 }

@@ -1,7 +1,7 @@
 import type { Meanings } from '../../evidence';
 import { hasFigure, type Line, type Resume, type Section } from '../../resume';
 import { phraseKey, tokensOf } from '../../text';
-import { lookUp } from '../../vocabulary';
+import { findTerms, lookUp } from '../../vocabulary';
 import type { Change } from '../tailoring-types';
 import { FILLER } from './choose-bullets';
 import type { CutReason, Cutter } from './cuts';
@@ -21,6 +21,9 @@ const TRAIT = 0.35;
 const MOST_SKILLS = 18;
 const LONGEST_SKILL = 5;
 
+const namesSkill = (text: string): boolean => findTerms(text).some(({ term }) => !term.commonplace);
+const namesLanguage = (text: string): boolean => findTerms(text).some(({ term }) => term.kind === 'language');
+
 const isSpareSection = ({ kind }: Section): boolean => kind === 'skills' || kind === 'other';
 
 /** A skill that the posting asks for comes first, and then the nearest to what it does ask. */
@@ -36,9 +39,9 @@ function cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Change[
     let kept = 0;
     return bestFirst(skills.map((skill) => weighSkill(skill, scales))).flatMap((skill) => {
       const key = phraseKey(skill.text) || skill.text;
-      const isTrait = !lookUp(skill.text) && !hasFigure(skill.text) && substanceOf(skill.text, meanings) < TRAIT;
-      const why: CutReason | false =
-        (listed.has(key) && 'repeated') || (isTrait && 'trait') || (kept >= MOST_SKILLS && 'crowded');
+      const isTrait = !namesSkill(skill.text) && !hasFigure(skill.text) && substanceOf(skill.text, meanings) < TRAIT;
+      const isSpare = (isTrait || kept >= MOST_SKILLS) && !namesLanguage(skill.text);
+      const why: CutReason | false = listed.has(key) ? 'repeated' : isSpare && (isTrait ? 'trait' : 'crowded');
       const cut = why ? cutter.cut(skill, why) : [];
       listed.add(key);
       if (cut.length === 0) kept += 1;
@@ -52,7 +55,7 @@ const looseLines = (resume: Resume, { weigh }: Scales): WeighedLine[] =>
 
 /** Only a sentence can be filler: two or three words under "Languages" or "Awards" are a fact. */
 const isFiller = ({ text, strength }: WeighedLine): boolean =>
-  strength < FILLER && (tokensOf(text).length > LONGEST_SKILL || /\brequest\b/i.test(text));
+  strength < FILLER && !namesSkill(text) && !namesLanguage(text) && (tokensOf(text).length > LONGEST_SKILL || /\brequest\b/i.test(text));
 
 export const cutExtras = (resume: Resume, tools: Tools): Change[] => [
   ...cutSkills(resume, tools),

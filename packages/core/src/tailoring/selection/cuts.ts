@@ -9,7 +9,7 @@ const EXPLANATIONS = {
   repeated: 'Another line already says this.',
   unrelated: 'Has little to do with this job.',
   crowded: 'Leaves room for stronger lines.',
-  oldJob: 'An old or unrelated job needs only its best line.',
+  oldJob: 'An old or unrelated job needs one line at most.',
   fit: 'Helps to save a page.',
 };
 

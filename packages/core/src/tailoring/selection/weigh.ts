@@ -39,9 +39,8 @@ interface ScalesInput {
   meanings: Meanings;
 }
 
-const RELEVANCE = 1;
 const FOR_TERMS = { required: 0.1, other: 0.06, most: 0.22 };
-const RELATED_WORK = 0.3;
+const SHARE_OF_NEAREST = 0.7;
 
 const termBonus = (terms: TermMatch[]): number =>
   Math.min(
@@ -58,19 +57,27 @@ export function scalesFor({ resume, target, matches, today, meanings }: ScalesIn
   function weigh(line: Line): WeighedLine {
     const [strength, relevance] = [strengthOf(line.text, meanings), relevanceOf(line.text)];
     const terms = termsAt.get(line.id) ?? [];
-    return { ...line, strength, relevance, terms, weight: strength + RELEVANCE * relevance + termBonus(terms) };
-  }
-
-  function weighJob(entry: Entry): WeighedJob {
-    const lines = entry.bullets.map(weigh);
-    const nearest = lines.map(({ relevance }) => relevance).sort((a, b) => b - a);
-    const nearness = mean([relevanceOf(entry.title), ...nearest.slice(0, 3)]);
-    const isRelated = nearness >= RELATED_WORK || compareTitles(entry.title, target.title) !== 'different';
-    return { entry, lines, isRelated, yearsAgo: (monthsSince(entry, today) ?? 0) / 12 };
+    return { ...line, strength, relevance, terms, weight: strength + relevance + termBonus(terms) };
   }
 
   const entries = resume.sections.filter(isWorkSection).flatMap((section) => section.entries);
-  return { weigh, jobs: entries.filter((entry) => !isCareerBreak(entry)).map(weighJob) };
+  const jobs = entries
+    .filter((entry) => !isCareerBreak(entry))
+    .map((entry) => {
+      const lines = entry.bullets.map(weigh);
+      const nearest = lines.map(({ relevance }) => relevance).sort((a, b) => b - a);
+      const nearness = mean([relevanceOf(entry.title), ...nearest.slice(0, 3)]);
+      return { entry, lines, nearness, yearsAgo: (monthsSince(entry, today) ?? 0) / 12 };
+    });
+  // Someone who is changing trades has no job that is near, and must show the nearest.
+  const nearEnough = SHARE_OF_NEAREST * Math.max(...jobs.map(({ nearness }) => nearness));
+  return {
+    weigh,
+    jobs: jobs.map(({ nearness, ...job }) => ({
+      ...job,
+      isRelated: nearness >= nearEnough || compareTitles(job.entry.title, target.title) !== 'different',
+    })),
+  };
 }
 
 export const bestFirst = <Item extends { weight: number }>(items: Item[]): Item[] =>

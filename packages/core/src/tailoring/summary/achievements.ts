@@ -18,11 +18,12 @@ function shortened(line: string): string {
 }
 
 /** A bullet as a sentence about its writer, if it can stand as one. */
-export function achievementIn({ text, sources }: Pick<Draft, 'text' | 'sources'>): SourcedSentence | undefined {
-  const line = shortened(text);
-  const { words, opening } = readLine(line);
+export function achievementIn({ plain, sources }: Pick<Draft, 'plain' | 'sources'>): SourcedSentence | undefined {
+  const line = shortened(plain);
+  const { words, opening, deeds } = readLine(line);
   const speaksOfSelf = words.some(({ lower }) => /^(i|me|my|we|our|us)$/.test(lower));
-  if (!opening || speaksOfSelf || words.length < WORDS.fewest || words.length > WORDS.most) return undefined;
+  const changesTense = deeds.some(({ role, form }) => role === 'main' && form === 'base' && opening?.form === 'past');
+  if (!opening || speaksOfSelf || changesTense || words.length < WORDS.fewest || words.length > WORDS.most) return undefined;
   // "Manage a team" would read as an order.
   const sentence = voiceOf(line) === 'base' ? inVoice(line, 'third') : line;
   return sentence ? { text: `${capitalized(sentence)}.`, sources } : undefined;

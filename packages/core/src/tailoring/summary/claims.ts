@@ -1,5 +1,5 @@
 import type { Evidence, TermMatch } from '../../evidence';
-import { tokensOf } from '../../text';
+import { hasCapital, isActionNoun, phraseKey, tokensOf } from '../../text';
 import { findTerms, lookUp } from '../../vocabulary';
 import { inMidSentence, readsAsName } from '../wording/posting-wording';
 
@@ -11,23 +11,32 @@ export interface Claim {
   id: string;
   /** Work that one does, as against a tool, a license or a language that one has. */
   isWork: boolean;
+  isLicense: boolean;
 }
 
 const ANSWERED = 'Your answer';
 
-function claimOf({ wording, text, id, at }: Pick<Evidence, 'wording' | 'text' | 'id' | 'at'>): Claim {
-  const name = inMidSentence(wording);
-  const kind = lookUp(wording)?.kind ?? (name === name.toLowerCase() ? 'skill' : 'tool');
+function claimOf({ wording, text, id, at }: Pick<Evidence, 'wording' | 'text' | 'id' | 'at'>): Claim[] {
+  const term = lookUp(wording);
+  const name = term && phraseKey(term.name) === phraseKey(wording) && hasCapital(term.name) ? term.name : inMidSentence(wording);
+  const head = tokensOf(name).at(-1)?.key ?? '';
+  // An ordinary noun, such as "food", names neither.
+  const kind = term?.kind ?? (hasCapital(name) ? 'tool' : isActionNoun(head) && 'skill');
+  if (!kind || (term?.commonplace && !name.includes(' ') && !hasCapital(name))) return [];
   const source = at === 'skills' || at === 'job' ? `${ANSWERED}: ${name}` : text;
-  return { name, source, id, isWork: kind === 'skill' || kind === 'method' || kind === 'knowledge' };
+  const isWork = kind === 'skill' || kind === 'method' || (kind === 'knowledge' && !hasCapital(name));
+  return [{ name, source, id, isWork, isLicense: kind === 'licence' }];
 }
+
+/** Shorter than stems, so that "accountant" and "accounting" agree. */
+const rootsOf = (text: string): string[] => tokensOf(text).map(({ stem }) => stem.slice(0, 5));
 
 /** Leaves out a claim that repeats a word of an earlier one: "payroll, payroll taxes and taxes". */
 export function distinct(claims: Claim[], alreadySaid = ''): Claim[] {
-  const said = new Set(tokensOf(alreadySaid).map(({ stem }) => stem));
+  const said = new Set(rootsOf(alreadySaid));
   return claims.filter(({ name }) => {
-    const stems = tokensOf(name).map(({ stem }) => stem);
-    const isNew = !stems.every((stem) => said.has(stem)) && !said.has(stems.at(-1) ?? '');
+    const stems = rootsOf(name);
+    const isNew = !said.has(stems.at(-1) ?? '');
     if (isNew) for (const stem of stems) said.add(stem);
     return isNew;
   });
@@ -45,5 +54,5 @@ export const provenClaims = (matches: TermMatch[], prefers: (id: string) => bool
 export const claimsIn = ({ id, text }: { id: string; text: string }): Claim[] =>
   findTerms(text).flatMap(({ term, start, end }) => {
     const wording = text.slice(start, end);
-    return !term.commonplace && lookUp(wording) === term ? claimOf({ wording, text, id, at: 'line' }) : [];
+    return !term.commonplace && term.kind !== 'knowledge' && phraseKey(wording) === phraseKey(term.name) ? claimOf({ wording: term.name, text, id, at: 'line' }) : [];
   });

@@ -6,9 +6,10 @@ import { relevanceTo } from '../selection/relevance';
 import { bestFirst, type Scales } from '../selection/weigh';
 import type { Change, SourcedSentence } from '../tailoring-types';
 import type { Draft } from '../wording/drafts';
-import { listed } from '../wording/sentence-edits';
+import { capitalized, listed } from '../wording/sentence-edits';
 import { achievementIn } from './achievements';
 import { claimsIn, distinct, provenClaims, type Claim } from './claims';
+import { degreeOf } from './degree';
 import { identityOf, type Identity } from './identity';
 
 export interface SummaryInput {
@@ -26,7 +27,7 @@ const WORDS = { fewest: 24, most: 65 };
 const MOST_NAMED = { work: 3, skills: 4 };
 /** The person's own skills fill a short list only if they are this near to the posting. */
 const NEAR_ENOUGH = 0.25;
-const STRONG = 0.6;
+const A_RESULT = 0.75;
 
 const wordsIn = (sentences: SourcedSentence[]): number =>
   sentences.reduce((count, { text }) => count + text.split(/[^\p{L}\p{N}]+/u).length - 1, 0);
@@ -42,6 +43,16 @@ function opening(identity: Identity | undefined, work: Claim[]): SourcedSentence
   return names ? { text: `Experience includes ${names}.`, sources } : undefined;
 }
 
+function skillsSentence(claims: Claim[], degree: SourcedSentence | undefined): SourcedSentence | undefined {
+  const named = claims.slice(0, MOST_NAMED.skills);
+  if (named.length < 2) return degree && { ...degree, text: `Holds ${degree.text}.` };
+  const kinds = named.some(({ isLicense }) => isLicense) ? 'skills and credentials' : 'skills';
+  const skills = `${kinds} include ${namesOf(named)}.`;
+  return degree
+    ? { text: `Holds ${degree.text}; ${skills}`, sources: [...degree.sources, ...sourcesOf(named)] }
+    : { text: capitalized(skills), sources: sourcesOf(named) };
+}
+
 /** The posting's terms first, then the person's own skills that come nearest. */
 function claimsOf({ resume, target, matches, meanings, drafts }: SummaryInput, prefers: (id: string) => boolean) {
   const relevanceOf = relevanceTo(target, meanings);
@@ -54,16 +65,17 @@ function claimsOf({ resume, target, matches, meanings, drafts }: SummaryInput, p
 }
 
 /** Results first, and from recent work: the summary is about who the person is now. */
-function achievementsOf({ scales, drafts }: SummaryInput, old: Line[]): SourcedSentence[] {
+function achievementsOf({ scales, drafts }: SummaryInput, old: Line[]) {
   const bullets = scales.jobs.flatMap(({ lines, yearsAgo }) =>
-    lines.map((line) => ({ ...line, weight: line.weight + (hasFigure(line.text) ? 0.3 : 0) - 0.04 * yearsAgo })),
+    lines.map((line) => ({ ...line, weight: line.weight + line.strength - 0.04 * yearsAgo })),
   );
   const own = old
     .flatMap(({ id, text }) => sentencesOf(text).map((sentence) => scales.weigh({ id, text: sentence.text })))
-    .filter(({ text, strength }) => hasFigure(text) && strength >= STRONG && readLine(text).tense === 'past');
+    .filter(({ text, strength }) => hasFigure(text) && strength >= A_RESULT && readLine(text).tense === 'past');
   return bestFirst([...bullets, ...own]).flatMap((line) => {
-    const draft = own.includes(line) ? { text: line.text, sources: [line.text] } : drafts.get(line.id);
-    return (draft && achievementIn(draft)) ?? [];
+    const draft = own.includes(line) ? { plain: line.text, sources: [line.text] } : drafts.get(line.id);
+    const sentence = draft && achievementIn(draft);
+    return sentence ? { ...sentence, isResult: hasFigure(line.text) || line.strength >= A_RESULT } : [];
   });
 }
 
@@ -88,14 +100,18 @@ export function writeSummary(input: SummaryInput, old: Line[]): SourcedSentence[
   const counted = identity?.years && new Set(identity.roles.flatMap(({ bullets }) => bullets.map(({ id }) => id)));
   const isCounted = (id: string) => (counted ? counted.has(id) : !!input.drafts.get(id)?.voice);
   const claims = claimsOf(input, isCounted);
-  const work = distinct(claims.filter(({ isWork, id }) => isWork && isCounted(id))).slice(0, MOST_NAMED.work);
+  const work = distinct(claims.filter(({ isWork, id }) => isWork && isCounted(id)), identity?.title).slice(0, MOST_NAMED.work);
   const first = opening(identity, work);
   const [best, second] = achievementsOf(input, old);
-  const rest = [...claims.filter(({ isWork }) => !isWork), ...claims.filter(({ isWork }) => isWork)];
-  const skills = distinct(rest, `${namesOf(work)} ${best?.text ?? ''}`).slice(0, MOST_NAMED.skills);
-  const last = skills.length > 1 ? { text: `Skills include ${namesOf(skills)}.`, sources: sourcesOf(skills) } : second;
-  const sentences = [first, best, last].filter((sentence) => !!sentence);
-  if (second && last !== second && wordsIn(sentences) < WORDS.fewest) sentences.splice(-1, 0, second);
+  const others = distinct(claims, `${identity?.title} ${namesOf(work)} ${best?.text}`);
+  const closing = skillsSentence(others.filter(({ isWork }) => !isWork), degreeOf(input));
+  const moreWork = others.filter(({ isWork }) => isWork).slice(0, MOST_NAMED.skills);
+  const background = moreWork.length > 1 && { text: `Background also covers ${namesOf(moreWork)}.`, sources: sourcesOf(moreWork) };
+  // The middle holds a result if there is one. Routine duties come last: their bullets say as much.
+  const middle = [best?.isResult && best, second?.isResult && second, background, best, second].filter((sentence) => !!sentence);
+  const sentences = [first, middle[0], closing].filter((sentence) => !!sentence);
+  for (const next of middle)
+    if (!sentences.includes(next) && wordsIn(sentences) < WORDS.fewest) sentences.splice(closing ? -1 : sentences.length, 0, next);
   while (wordsIn(sentences) > WORDS.most) sentences.pop();
-  return sentences.length > 1 ? sentences : [];
+  return sentences.length > 1 ? sentences.map(({ text, sources }) => ({ text, sources })) : [];
 }

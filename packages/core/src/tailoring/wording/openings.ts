@@ -1,6 +1,6 @@
 import { isGerund, readLine, verbOf, type Deed, type Reading, type Word } from '../../text';
 import { replaced, swap, type Rewording } from './sentence-edits';
-import { inflected, inVoice, opensItem, voiceOf, type Voice } from './tense';
+import { inflected, inVoice, opensItem, type Voice } from './tense';
 
 const SUBJECT = '(?:I )?(?:(?:was|were|am|is) )?(?:also )?(?:the (?:person|one) )?';
 const ANSWERABLE = 'responsible for|in charge of|tasked with|accountable for';
@@ -58,9 +58,8 @@ export function dropSubject(line: string): Rewording | undefined {
   };
 }
 
-/** A line in the present, among the past ones of a job. The other way round, it would tell of something finished. */
+/** A line in the present, in a job that is over. */
 export function matchTense(line: string, usual: Voice): Rewording | undefined {
-  const voice = voiceOf(line);
-  const text = voice && voice !== 'past' && voice !== usual && inVoice(line, usual);
-  return text ? { text, does: 'Matches the tense of the job’s other lines.' } : undefined;
+  const text = usual === 'past' && readLine(line).tense === 'present' && inVoice(line, usual);
+  return text ? { text, does: 'Puts a job that is over in the past tense.' } : undefined;
 }

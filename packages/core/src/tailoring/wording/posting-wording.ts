@@ -1,4 +1,4 @@
-import { hasCapital, readLine } from '../../text';
+import { hasCapital, isPlural, readLine } from '../../text';
 import { lookUp } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
 
@@ -19,5 +19,6 @@ export function readsAsName(wording: string): boolean {
   const { words } = readLine(`Experience with ${inMidSentence(wording)}`);
   const [first, last] = [words[2], words.at(-1)];
   const isCommand = first?.verb && first.verb.form !== 'gerund';
-  return !!lookUp(wording) || (!isCommand && (last?.part === 'noun' || last?.verb?.form === 'gerund'));
+  const isOrder = words.length > 3 && isPlural(last) && readLine(inMidSentence(wording)).opening?.form === 'base';
+  return lookUp(wording)?.name.toLowerCase() === wording.toLowerCase() || (!isCommand && !isOrder && last?.part !== 'adjective');
 }

@@ -1,5 +1,5 @@
 import type { Evidence } from '../../evidence';
-import { inflect, isAcronym, isFunctionWord, isPlural, readLine, tokensOf, wordSet, type Word } from '../../text';
+import { inflect, isAcronym, isFunctionWord, isPlural, readLine, tokensOf, wordSet, type Token, type Word } from '../../text';
 import { lookUp } from '../../vocabulary';
 import { inMidSentence, readsAsName } from './posting-wording';
 import { replaced, swap, withoutStop, type Rewording } from './sentence-edits';
@@ -10,6 +10,8 @@ interface Site {
   line: string;
   wording: string;
   how: Evidence['how'];
+  /** The user saw how the line would read, and said yes. */
+  isConfirmed: boolean;
   words: readonly Word[];
   /** Empty where the whole line shows it. */
   own: readonly Word[];
@@ -20,6 +22,9 @@ type Way = (site: Site) => string | undefined;
 /** Work that one performs. Of other deeds the verb reads better than the noun: nobody performs the design of a logo. */
 const PERFORMED = wordSet(`reconciliation installation inspection analysis testing maintenance repair assessment
   audit calibration troubleshooting evaluation`);
+
+/** Fewer is an item of a list, which has no room for a second name. */
+const FEWEST_WORDS = 4;
 
 const textOf = ({ line, own }: Site): string => line.slice(own[0]?.start, own.at(-1)?.end);
 const instead = (site: Site, text: string): string =>
@@ -35,7 +40,8 @@ function touchesBrackets({ line, own }: Site): boolean {
 /** The long name comes first: "accounts payable (A/P)". */
 const pairAcronym: Way = (site) => {
   const [own, { wording, how }] = [textOf(site), site];
-  if (how !== 'otherName' || !isName(site) || touchesBrackets(site) || isAcronym(own) === isAcronym(wording))
+  const isHalfOfPair = /\w\w\/\w\w/.test(own);
+  if (how !== 'otherName' || !isName(site) || isHalfOfPair || touchesBrackets(site) || isAcronym(own) === isAcronym(wording) || !`${own}${wording}`.includes(' '))
     return undefined;
   return instead(site, isAcronym(own) ? `${wording} (${own})` : `${own} (${wording})`);
 };
@@ -58,8 +64,8 @@ const nameKind: Way = (site) => {
   const next = words[(own.at(-1)?.index ?? 0) + 1];
   const endsName = next?.part !== 'noun' || next.gap !== ' ';
   const isTool = lookUp(wording)?.kind === 'tool';
-  if (how !== 'narrower' || !isTool || !isName(site) || !endsName || touchesBrackets(site)) return undefined;
-  return instead(site, isAcronym(wording) ? `${textOf(site)} ${wording}` : `${textOf(site)} (${wording})`);
+  const fits = how === 'narrower' && isTool && isAcronym(wording) && isName(site) && endsName;
+  return fits && !touchesBrackets(site) ? instead(site, `${textOf(site)} ${wording}`) : undefined;
 };
 
 /** "Reconciled 4 accounts" becomes "Performed reconciliations of 4 accounts". */
@@ -76,10 +82,11 @@ const nameDeed: Way = ({ line, wording }) => {
 
 /** "Took blood pressure and pulse (vital signs)": only where the name tells a reader something that the line does not. */
 const gloss: Way = (site) => {
-  const { line, wording, words, own } = site;
-  const isSaid = (stem: string) => words.some((word) => word.stem === stem);
-  const saysNothingNew = tokensOf(wording).every(({ key, stem }) => isFunctionWord(key) || isSaid(stem));
-  if (saysNothingNew || line.includes('(') || !readsAsName(wording)) return undefined;
+  const { line, wording, words, own, isConfirmed } = site;
+  const isSaid = ({ stem }: Token) => words.some((word) => word.stem === stem || (stem.length > 2 && word.key.includes(stem)));
+  const telling = tokensOf(wording).filter(({ key }) => !isFunctionWord(key));
+  const echoes = isConfirmed ? telling.every(isSaid) : telling.some(isSaid);
+  if (echoes || words.length < FEWEST_WORDS || line.includes('(') || !readsAsName(wording)) return undefined;
   const last = own.at(-1);
   const next = last && words[last.index + 1];
   const endsPhrase = last?.part === 'noun' && (next?.part === 'preposition' || next?.gap.includes(';'));
@@ -88,14 +95,15 @@ const gloss: Way = (site) => {
 };
 
 /** The line with a term in it, where there is a way that is sure to read well. */
-export function writeIn(line: string, { wording: posted, how, text, start, end }: Evidence): Rewording | undefined {
+export function writeIn(line: string, evidence: Evidence): Rewording | undefined {
+  const { how, text, start, end, certainty } = evidence;
   const shown = text.slice(start, end);
   // Earlier edits may have moved the words.
   const from = shown === text ? -1 : line.indexOf(shown, line === text ? start : 0);
   const { words } = readLine(line);
   const own = from < 0 ? [] : words.filter((word) => word.start >= from && word.end <= from + shown.length);
-  const wording = inMidSentence(posted);
-  const site = { line, wording, how, words, own };
+  const wording = inMidSentence(evidence.wording);
+  const site = { line, wording, how, words, own, isConfirmed: certainty === 'confirmed' };
   // A tool's kind beside it, as in "Python (programming)", would tell nobody anything.
   const ways = how === 'narrower' && isName(site) ? [nameKind] : [pairAcronym, swapName, nameDeed, gloss];
   for (const way of ways) {

@@ -1,0 +1,33 @@
+import type { Meanings } from '../../evidence';
+import { maxBy } from '../../lists';
+import type { Target } from '../../posting';
+import { findDegreeNames } from '../../requirements';
+import { entriesOf, type Resume } from '../../resume';
+import { relevanceTo } from '../selection/relevance';
+import type { SourcedSentence } from '../tailoring-types';
+
+const NEAR_ENOUGH = 0.3;
+const SUBJECT = /^\s*(?:degree)?\s*(?:in |[,:–-] ?)(\p{Lu}[\p{L}&/ ]{2,45})$/u;
+/** "An M.S." and "an Associate of Arts", but "a Master of Science". */
+const VOWEL_SOUND = /^(?:[AEIO]|[FHLMNRS][.A-Z])/;
+
+interface DegreeInput {
+  resume: Resume;
+  target: Target;
+  today: string;
+  meanings: Meanings;
+}
+
+/** "a B.S. in Biology": a finished degree in a subject that bears on the posting. */
+export function degreeOf({ resume, target, today, meanings }: DegreeInput): SourcedSentence | undefined {
+  const degrees = entriesOf(resume, 'education').flatMap(({ title, endDate, endWritten }) => {
+    const [degree] = findDegreeNames(title);
+    const subject = degree?.start === 0 && SUBJECT.exec(title.slice(degree.end))?.[1];
+    const isFinished = endDate && endDate !== 'present' && endDate < today.slice(0, endDate.length) && !endWritten;
+    return subject && isFinished ? { title, subject, name: title.slice(0, degree.end).trim() } : [];
+  });
+  const relevanceOf = relevanceTo(target, meanings);
+  const best = maxBy(degrees, ({ subject }) => relevanceOf(subject));
+  if (!best || relevanceOf(best.subject) < NEAR_ENOUGH) return undefined;
+  return { text: `${VOWEL_SOUND.test(best.name) ? 'an' : 'a'} ${best.name} in ${best.subject}`, sources: [best.title] };
+}
