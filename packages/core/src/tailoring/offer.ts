@@ -52,10 +52,12 @@ function draftsOf(resume: Resume, matches: TermMatch[], stays: (line: Line) => b
   );
 }
 
-/** A language or a tool matters to an employer whether or not the posting thought to ask. */
-function credentialsIn(resume: Resume, lines: Line[], meanings: Meanings): TermMatch[] {
-  const named = lines.flatMap(({ text }) => findTerms(text)).filter(({ term }) => term.kind === 'language' || term.kind === 'tool');
-  return provenMatches(resume, [...new Set(named.map(({ term }) => term.name))].map((name) => keyTermOf([name], false)), meanings);
+/** The skills that some lines name. They are the person's own, whether or not this posting asks for them. */
+function skillsIn(resume: Resume, lines: Line[], meanings: Meanings): TermMatch[] {
+  const named = lines.flatMap(({ text }) =>
+    findTerms(text).flatMap(({ term, start, end }) => (term.commonplace && term.kind !== 'language' ? [] : text.slice(start, end))),
+  );
+  return provenMatches(resume, [...new Set(named)].map((name) => keyTermOf([name], false)), meanings);
 }
 
 /** The terms that only the old summary names, and that would be lost with it. */
@@ -90,7 +92,7 @@ export function offerFor(input: OfferInput): Offer {
 
   const sentences = writeSummary({ ...input, resume, matches, scales, drafts }, old);
   const summary = sentences.length > 0 ? [summaryChange(sentences, old)] : [];
-  const lost = summary.flatMap(({ after }) => onlyIn(old, [...matches, ...credentialsIn(resume, old, meanings)]).filter(({ wording }) => !hasWording(after, wording)));
+  const lost = summary.flatMap(({ after }) => onlyIn(old, [...matches, ...skillsIn(resume, old, meanings)]).filter(({ wording }) => !hasWording(after, wording)));
   const rewordings = [...drafts.values()].filter(({ notes }) => notes.length > 0).map((draft) => rewordingOf(draft));
   const spare = bestFirst([...spareBullets(scales.jobs, cutter), ...spareExtras(resume, tools)]).reverse();
   return {

@@ -1,5 +1,5 @@
 import { certainlyShows, type Evidence } from '../../evidence';
-import { checkRewrite } from '../../honesty';
+import { checkRewrite, type Verdict } from '../../honesty';
 import { isWorkSection, type PlacedLine } from '../../resume';
 import type { Change } from '../tailoring-types';
 import { mendSpelling, mendTyping, trimPadding } from './mend';
@@ -36,11 +36,11 @@ export const hasWording = (text: string, wording: string): boolean =>
 export const keepsWordings = ({ text, found, wanted }: Draft, rewrite: string): boolean =>
   [...found, ...wanted].every((wording) => !hasWording(text, wording) || hasWording(rewrite, wording));
 
-/** Makes an edit if it passes the same check as a model's rewrite would. Says whether it did. */
-function attempt(draft: Draft, edit: Rewording | undefined): boolean {
+/** Makes an edit if the check, the same that a model's rewrite gets, gives one of these verdicts. Says whether it did. */
+function attempt(draft: Draft, edit: Rewording | undefined, passing: Verdict['kind'][]): boolean {
   if (!edit || edit.text.length > LONGEST_LINE || !keepsWordings(draft, edit.text)) return false;
-  const verdict = checkRewrite({ sources: draft.sources, after: edit.text, confirmed: draft.wanted });
-  if (verdict.kind !== 'supported') return false;
+  const { kind } = checkRewrite({ sources: draft.sources, after: edit.text, confirmed: draft.wanted });
+  if (!passing.includes(kind)) return false;
   draft.text = edit.text;
   draft.notes.push(edit.does);
   return true;
@@ -52,14 +52,15 @@ export function draftOf({ line, section, entry }: PlacedLine, usual: Voice, foun
   const { id: lineId, text } = line;
   const draft: Draft = { lineId, text, plain: text, sources: [text], mergedIds: [], notes: [], wanted: [], found, voice: undefined };
   const rules = [mendSpelling, ...(isWork ? [mendTyping, dropSubject, leadWithVerb, matchTense, trimPadding] : [])];
-  if (text.length <= LONGEST_LINE) for (const rule of rules) attempt(draft, rule(draft.text, usual));
+  if (text.length <= LONGEST_LINE) for (const rule of rules) attempt(draft, rule(draft.text, usual), ['supported']);
   return { ...draft, plain: draft.text, voice: isWork ? (voiceOf(draft.text) ?? usual) : undefined };
 }
 
 /** Works a term into a draft, and says whether it fitted. */
 export function addTerm(draft: Draft, evidence: Evidence): boolean {
   draft.wanted.push(evidence.wording);
-  const fits = attempt(draft, writeIn(draft.text, evidence));
+  // Its only new words are the term's, which the line certainly shows or the user has vouched for.
+  const fits = attempt(draft, writeIn(draft.text, evidence), ['supported', 'reworded']);
   if (!fits) draft.wanted.pop();
   return fits;
 }

@@ -42,10 +42,11 @@ export function placeTerms(matches: TermMatch[], drafts: Map<string, Draft>): Ev
 }
 
 /** Lists a term under Skills. A license is not a skill, and a command such as "arrange travel" is no name for one. */
-export function skillFor({ wording, text, certainty }: Evidence): Change[] {
+export function skillFor({ wording, text, how, certainty }: Evidence): Change[] {
   const name = capitalized(inMidSentence(wording));
   const isListable = readsAsName(wording) && lookUp(wording)?.kind !== 'licence';
-  if ((!isListable && certainty !== 'confirmed') || certainlyShows(name, wording)?.how !== 'literal') return [];
+  const isTheirOwnWord = how === 'literal' || certainty === 'confirmed';
+  if (!(isListable || isTheirOwnWord) || certainlyShows(name, wording)?.how !== 'literal') return [];
   const lineId = `skill:${phraseKey(wording)}`;
   const explanation =
     certainty === 'confirmed' ? 'You told us that you have this skill.' : `Lists the posting’s name for what you wrote: “${text}”`;

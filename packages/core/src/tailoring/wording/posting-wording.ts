@@ -1,4 +1,4 @@
-import { hasCapital, isPlural, readLine } from '../../text';
+import { hasCapital, readLine, tokensOf, verbOf } from '../../text';
 import { lookUp } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
 
@@ -16,9 +16,11 @@ export function inMidSentence(wording: string): string {
 
 /** Whether a wording can stand in a list of skills, as "scheduling" can and "arrange travel" cannot. */
 export function readsAsName(wording: string): boolean {
-  const { words } = readLine(`Experience with ${inMidSentence(wording)}`);
-  const [first, last] = [words[2], words.at(-1)];
-  const isCommand = first?.verb && first.verb.form !== 'gerund';
-  const isOrder = words.length > 3 && isPlural(last) && readLine(inMidSentence(wording)).opening?.form === 'base';
-  return lookUp(wording)?.name.toLowerCase() === wording.toLowerCase() || (!isCommand && !isOrder && last?.part !== 'adjective');
+  const [first, ...rest] = readLine(`Experience with ${inMidSentence(wording)}`).words.slice(2);
+  const term = lookUp(wording);
+  if (!first || term?.name.toLowerCase() === wording.toLowerCase()) return true;
+  // "Administer medications" is medication administration, given as an order.
+  const isTermsVerb = rest.length > 0 && !!term && tokensOf(term.name).at(-1)?.stem.startsWith(first.stem.slice(0, 6));
+  const isOrder = verbOf(first.lower)?.base === first.lower && (!!first.verb || isTermsVerb);
+  return !isOrder && (rest.at(-1) ?? first).part !== 'adjective';
 }

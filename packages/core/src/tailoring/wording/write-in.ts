@@ -1,9 +1,8 @@
 import type { Evidence } from '../../evidence';
-import { inflect, isAcronym, isFunctionWord, isPlural, readLine, tokensOf, wordSet, type Token, type Word } from '../../text';
+import { hasCapital, isAcronym, isPossessive, isFunctionWord, isPlural, readLine, tokensOf, type Token, type Word } from '../../text';
 import { lookUp } from '../../vocabulary';
 import { inMidSentence, readsAsName } from './posting-wording';
-import { replaced, swap, withoutStop, type Rewording } from './sentence-edits';
-import { voiceOf } from './tense';
+import { replaced, withoutStop, type Rewording } from './sentence-edits';
 
 /** A posting's wording, and the words of a line that show it. */
 interface Site {
@@ -19,10 +18,6 @@ interface Site {
 
 type Way = (site: Site) => string | undefined;
 
-/** Work that one performs. Of other deeds the verb reads better than the noun: nobody performs the design of a logo. */
-const PERFORMED = wordSet(`reconciliation installation inspection analysis testing maintenance repair assessment
-  audit calibration troubleshooting evaluation`);
-
 /** Fewer is an item of a list, which has no room for a second name. */
 const FEWEST_WORDS = 4;
 
@@ -30,7 +25,8 @@ const textOf = ({ line, own }: Site): string => line.slice(own[0]?.start, own.at
 const instead = (site: Site, text: string): string =>
   replaced(site.line, [{ start: site.own[0]?.start ?? 0, end: site.own.at(-1)?.end ?? 0, text }]);
 
-const isName = ({ own }: Site): boolean => own.length > 0 && !own.some(({ verb }) => verb);
+const isName = ({ own, line }: Site): boolean =>
+  own.length > 0 && !own.some((word) => word.verb && (word.text === word.lower || word === readLine(line).opening?.word));
 
 function touchesBrackets({ line, own }: Site): boolean {
   const [before, after] = [line.slice(0, own[0]?.start), line.slice(own.at(-1)?.end)];
@@ -40,22 +36,27 @@ function touchesBrackets({ line, own }: Site): boolean {
 /** The long name comes first: "accounts payable (A/P)". */
 const pairAcronym: Way = (site) => {
   const [own, { wording, how }] = [textOf(site), site];
+  // "GA4" is a kind of Google Analytics, and a short name for it too.
+  const isSame = how === 'otherName' || (how === 'narrower' && isAcronym(own) && own[0] === wording[0]);
   const isHalfOfPair = /\w\w\/\w\w/.test(own);
-  if (how !== 'otherName' || !isName(site) || isHalfOfPair || touchesBrackets(site) || isAcronym(own) === isAcronym(wording) || !`${own}${wording}`.includes(' '))
-    return undefined;
-  return instead(site, isAcronym(own) ? `${wording} (${own})` : `${own} (${wording})`);
+  if (!isSame || !isName(site) || isHalfOfPair || touchesBrackets(site)) return undefined;
+  if (isAcronym(own)) return isAcronym(wording) ? undefined : instead(site, `${wording} (${own})`);
+  return isAcronym(wording) ? instead(site, `${own} (${wording})`) : undefined;
 };
 
-/** "Planned online marketing" becomes "Planned digital marketing". */
+/** "Planned online marketing" becomes "Planned digital marketing". A word of the trade is not given up: it is searched for too. */
 const swapName: Way = (site) => {
   const { own, wording, how, words } = site;
-  const [first, head] = [own[0], tokensOf(wording).at(-1)];
-  const isSameNoun = own.length > 1 && head?.text.toLowerCase() === own.at(-1)?.lower;
-  const followsArticle = /^an?$/.test(words[(first?.index ?? 0) - 1]?.lower ?? '');
-  const holdsName = own.some(({ text, lower, index }) => text !== lower && index > 0);
-  return how === 'otherName' && isName(site) && isSameNoun && !followsArticle && !holdsName && !touchesBrackets(site)
-    ? instead(site, wording)
-    : undefined;
+  const [said, named] = [textOf(site), tokensOf(wording)];
+  const isAlike = own.length > 1 || said.includes(wording);
+  const opensWithVowel = (text: string) => /^[aeiou]/i.test(text);
+  const followsArticle = /^an?$/.test(words[(own[0]?.index ?? 0) - 1]?.lower ?? '');
+  const agrees =
+    isPlural(own.at(-1)) === isPlural(named.at(-1)) &&
+    (!followsArticle || opensWithVowel(said) === opensWithVowel(wording));
+  const isProperName = own.some(({ text, lower, index }) => text !== lower && index > 0) && !hasCapital(wording);
+  const fits = how === 'otherName' && isName(site) && isAlike && agrees && !isProperName && !own.some(isPossessive);
+  return fits && !touchesBrackets(site) ? instead(site, wording) : undefined;
 };
 
 /** "In Workday" becomes "in Workday HRIS". */
@@ -68,28 +69,19 @@ const nameKind: Way = (site) => {
   return fits && !touchesBrackets(site) ? instead(site, `${textOf(site)} ${wording}`) : undefined;
 };
 
-/** "Reconciled 4 accounts" becomes "Performed reconciliations of 4 accounts". */
-const nameDeed: Way = ({ line, wording }) => {
-  const { opening, words } = readLine(line);
-  const [voice, named] = [voiceOf(line), tokensOf(wording)];
-  const [head, [object]] = [named.at(-1), opening?.objects ?? []];
-  if (!voice || !head || !object || !PERFORMED.has(head.key) || opening?.word.stem !== head.stem) return undefined;
-  const followsAtOnce = opening.clause.deeds.length === 1 && words[opening.word.index + 1] === object.words[0];
-  if (!followsAtOnce || named.some(({ stem }) => stem === object.head.stem)) return undefined;
-  const link = named.length > 1 || isPlural(head) ? 'for' : 'of';
-  return replaced(line, [swap(opening.word, `${inflect('perform', voice)} ${wording} ${link}`)]);
-};
-
 /** "Took blood pressure and pulse (vital signs)": only where the name tells a reader something that the line does not. */
 const gloss: Way = (site) => {
   const { line, wording, words, own, isConfirmed } = site;
   const isSaid = ({ stem }: Token) => words.some((word) => word.stem === stem || (stem.length > 2 && word.key.includes(stem)));
   const telling = tokensOf(wording).filter(({ key }) => !isFunctionWord(key));
   const echoes = isConfirmed ? telling.every(isSaid) : telling.some(isSaid);
-  if (echoes || words.length < FEWEST_WORDS || line.includes('(') || !readsAsName(wording)) return undefined;
+  // A tool's kind beside it, as in "Excel (Microsoft Office)", would tell nobody anything.
+  const term = lookUp(wording);
+  const isObvious = site.how === 'narrower' && !isConfirmed && (term?.kind === 'tool' || term?.commonplace);
+  if (echoes || isObvious || words.length < FEWEST_WORDS || line.includes('(') || !readsAsName(wording)) return undefined;
   const last = own.at(-1);
   const next = last && words[last.index + 1];
-  const endsPhrase = last?.part === 'noun' && (next?.part === 'preposition' || next?.gap.includes(';'));
+  const endsPhrase = site.how !== 'narrower' && last?.part === 'noun' && (next?.part === 'preposition' || next?.gap.includes(';'));
   const at = last && endsPhrase && next?.key !== 'of' ? last.end : withoutStop(line).length;
   return replaced(line, [{ start: at, end: at, text: ` (${wording})` }]);
 };
@@ -104,9 +96,7 @@ export function writeIn(line: string, evidence: Evidence): Rewording | undefined
   const own = from < 0 ? [] : words.filter((word) => word.start >= from && word.end <= from + shown.length);
   const wording = inMidSentence(evidence.wording);
   const site = { line, wording, how, words, own, isConfirmed: certainty === 'confirmed' };
-  // A tool's kind beside it, as in "Python (programming)", would tell nobody anything.
-  const ways = how === 'narrower' && isName(site) ? [nameKind] : [pairAcronym, swapName, nameDeed, gloss];
-  for (const way of ways) {
+  for (const way of [pairAcronym, swapName, nameKind, gloss]) {
     const written = way(site);
     if (written) return { text: written, does: `Uses the posting’s wording “${wording}”.` };
   }
