@@ -1,4 +1,4 @@
-// Usage: npm run train:strength
+// Usage: npx tsx eval/line-ranker/train.ts
 import { loadMeanings } from '@honest-resume/cli/meanings';
 import { readFileSync, writeFileSync } from 'node:fs';
 import { signsOf, type StrengthModel } from '../../packages/core/src/tailoring/selection/strength';
@@ -34,7 +34,10 @@ function fit(examples: Example[]): StrengthModel {
   const weights = new Map<string | number, number>();
   for (let round = 0; round < ROUNDS; round++) {
     for (const [name, cells] of columns) {
-      const [weight, shrink] = [weights.get(name) ?? 0, typeof name === 'string' ? SHRINK.sign : SHRINK.meaning];
+      const [weight, shrink] = [
+        weights.get(name) ?? 0,
+        typeof name === 'string' ? SHRINK.sign : SHRINK.meaning,
+      ];
       const slope = cells.reduce((sum, { row, value }) => sum + row.error * value, -shrink * weight);
       const step = slope / cells.reduce((sum, { value }) => sum + value ** 2, shrink);
       for (const { row, value } of cells) row.error -= step * value;
@@ -43,7 +46,9 @@ function fit(examples: Example[]): StrengthModel {
   }
   const rounded = [...weights].map(([name, weight]) => [name, Number(weight.toFixed(3))] as const);
   return {
-    signs: Object.fromEntries(rounded.filter(([name, weight]) => typeof name === 'string' && Math.abs(weight) > NEGLIGIBLE)),
+    signs: Object.fromEntries(
+      rounded.filter(([name, weight]) => typeof name === 'string' && Math.abs(weight) > NEGLIGIBLE),
+    ),
     meaning: rounded.flatMap(([name, weight]) => (typeof name === 'number' ? weight : [])),
   };
 }

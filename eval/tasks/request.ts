@@ -17,7 +17,13 @@ function targetOf(posting: string): Target {
 
 export function answer({ text, posting }: { text: string; posting: string }) {
   const { resume } = parsePasted(text);
-  const input = { resume, target: targetOf(posting), hiddenWords: [], today: localMonth(new Date()), meanings: loadMeanings() };
+  const input = {
+    resume,
+    target: targetOf(posting),
+    hiddenWords: [],
+    today: localMonth(new Date()),
+    meanings: loadMeanings(),
+  };
   // Every bullet is sent, so that masking is measured wherever a private detail is.
   const { content } = planTailoring(input, () => bulletsOf(resume).map((placed) => draftOf(placed, 'past')));
   return { body: content };

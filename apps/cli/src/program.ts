@@ -25,6 +25,8 @@ const onDemand =
   async (...values: Arguments) =>
     (await load()).run(...values);
 
+const repeated = (value: string, all: string[] = []): string[] => [...all, value];
+
 function portNumber(text: string): number {
   if (!/^\d+$/.test(text) || Number(text) > 65_535)
     throw new InvalidArgumentError('Give a number from 0 to 65535.');
@@ -70,10 +72,13 @@ function addTailor(program: Command): void {
     .requiredOption('--posting <file>', POSTING)
     .option('--title <title>', "the job's title (default: the posting's)")
     .option('--model <model>', MODEL)
-    .option(
-      '--hide <words>',
-      'keep these words from the model too; may be repeated',
-      (words, all: string[] = []) => [...all, words],
+    .option('--hide <words>', 'keep these words from the model too; may be repeated', repeated)
+    .option('--yes <term>', 'answer yes to the question about a key term; may be repeated', repeated)
+    .addOption(
+      new Option(
+        '--pages <count>',
+        'cut the weakest lines to fit (default: as many as the original)',
+      ).choices(['1', '2']),
     )
     .option('--accept-all', 'accept every change that needs no answer from you')
     .option('--out <file>', 'where to save the result, or - for standard output');

@@ -13,8 +13,24 @@ const change = (id: string, question?: string) => ({
   after: 'Ran payroll',
   question,
 });
-const CHANGES = [change('first'), change('second'), change('asks', 'Was this ADP?')];
+const card = (...changes) => ({ id: changes[0].id, place: 'Bookkeeper', changes });
+const CHANGES = [change('first'), change('second'), change('asks', 'Was this ADP?')].map((one) => card(one));
 const [yes, no] = [{ accepted: true }, { accepted: false }];
+
+async function* typing(typed: string) {
+  for (const line of typed.split(/(?<=\n)/)) {
+    await new Promise(setImmediate);
+    yield line;
+  }
+}
+
+test('a job’s cuts are one card, from which single lines can be picked', async () => {
+  const cuts = [card(...['a', 'b'].map((id) => ({ ...change(id), kind: 'remove' })))];
+  const review = (typed: string) =>
+    reviewChanges(cuts, Readable.from(typing(typed)), fakeTerminal({ isTTY: true }).stream);
+  expect(await review('y\n')).toEqual({ a: yes, b: yes });
+  expect(await review('p\nn\ny\n')).toEqual({ a: no, b: yes });
+});
 
 test.each([
   ['yes and no', 'y\nNo\ny\n', { first: yes, second: no, asks: yes }],
@@ -28,13 +44,7 @@ test.each([
   ],
   ['the end of input keeps what was decided', 'y\n', { first: yes }],
 ])('%s', async (_name, typed, decisions) => {
-  async function* typing() {
-    for (const line of typed.split(/(?<=\n)/)) {
-      await new Promise(setImmediate);
-      yield line;
-    }
-  }
   const terminal = fakeTerminal({ isTTY: true });
-  expect(await reviewChanges(CHANGES, Readable.from(typing()), terminal.stream)).toEqual(decisions);
+  expect(await reviewChanges(CHANGES, Readable.from(typing(typed)), terminal.stream)).toEqual(decisions);
   expect(terminal.shown()).toContain('Leads with the verb.');
 });

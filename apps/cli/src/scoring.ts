@@ -6,7 +6,7 @@ import { defaultTargetTitle, scoreResume, targetForTitle } from '@honest-resume/
 import type { Score } from '@honest-resume/core/scoring';
 import { loadMeanings } from './meanings';
 
-const thisMonth = (): string => localMonth(new Date());
+export const thisMonth = (): string => localMonth(new Date());
 
 /** Without a posting, a resume is scored against the title given, or else its own. */
 export const titleTarget = (resume: Resume, title?: string): Target =>

@@ -4,19 +4,29 @@ import { InputError } from '@honest-resume/core/errors';
 import type { ParsedResume } from '@honest-resume/core/parsing';
 import type { Target } from '@honest-resume/core/posting';
 import type { Resume } from '@honest-resume/core/resume';
-import { acceptAll, applyChanges, planTailoring, reviewReply } from '@honest-resume/core/tailoring';
-import type { Change, Decisions } from '@honest-resume/core/tailoring';
+import {
+  acceptAll,
+  applyChanges,
+  cardsOf,
+  fitted,
+  planTailoring,
+  reviewReply,
+} from '@honest-resume/core/tailoring';
+import type { ChangeCard, Decisions } from '@honest-resume/core/tailoring';
+import { countPages } from '@honest-resume/documents/write';
 import { openModel, tailorLines } from '@honest-resume/server';
 import { EXIT } from '../exit-codes';
 import { requireOneStandardInput, STANDARD_STREAM } from '../files/inputs';
-import { openOutput } from '../files/output';
+import { openOutput, pageOptionsOf } from '../files/output';
 import type { OutputOptions } from '../files/output';
 import { loadPosting } from '../files/posting-file';
 import { openResume } from '../files/resume-file';
 import { slipLines } from '../reports/slips-report';
-import { changeCard, tailoringHeading, tailoringNotes, tailoringResult } from '../reports/tailoring-report';
+import { loadMeanings } from '../meanings';
+import { askQuestions, confirming, unansweredLines } from '../questions';
+import { cardLines, tailoringHeading, tailoringNotes, tailoringResult } from '../reports/tailoring-report';
 import { reviewChanges } from '../review';
-import { scoreToday } from '../scoring';
+import { scoreToday, thisMonth } from '../scoring';
 import { print, tell } from '../terminal/print';
 import { withProgress } from '../terminal/progress';
 
@@ -25,6 +35,8 @@ interface TailorOptions extends Partial<OutputOptions> {
   title?: string;
   model?: string;
   hide?: string[];
+  yes?: string[];
+  pages?: string;
   acceptAll?: boolean;
 }
 
@@ -46,9 +58,12 @@ function requireTerminal(inputs: string[]): void {
   );
 }
 
-function showAndAccept(changes: Change[], screen: WriteStream): Decisions {
-  print(changes.flatMap(changeCard), screen);
-  return acceptAll(changes, {});
+function showAndAccept(cards: ChangeCard[], screen: WriteStream): Decisions {
+  print(cards.flatMap(cardLines), screen);
+  return acceptAll(
+    cards.flatMap(({ changes }) => changes),
+    {},
+  );
 }
 
 /** Both use the original's layout, so that our clean export is never credited to tailoring. */
@@ -69,27 +84,43 @@ export async function run(path: string, options: TailorOptions): Promise<void> {
   const file = await openResume(path);
   const target = await loadPosting(posting, options.title);
   const original = await file.parse();
-  const { resume } = original;
   // Nobody should review every change only to hear that the result cannot be printed.
-  await output?.requirePrintable(resume);
+  await output?.requirePrintable(original.resume);
+  const confirmed = confirming(original.resume, target, options.yes ?? []);
+  const resume = asksEach ? await askQuestions(confirmed, target, process.stdin, process.stderr) : confirmed;
 
-  const plan = planTailoring({ resume, target, hiddenWords: hide });
+  const plan = planTailoring({
+    resume,
+    target,
+    hiddenWords: hide,
+    today: thisMonth(),
+    meanings: loadMeanings(),
+  });
   const reply = await askModel(plan.content, options.model);
   if (reply.status !== 'done') {
     tell(reply.message, 'Nothing was saved. With "--model none" you get the edits that need no model.');
     process.exitCode = EXIT.failed;
     return;
   }
-  const tailoring = reviewReply(plan, reply);
+  const pagesOf = (version: Resume) => countPages(version, pageOptionsOf(options));
+  const pages = Number(options.pages) || original.layout.pageCount;
+  const tailoring = await fitted(reviewReply(plan, reply), { resume, pages }, pagesOf);
   const { changes } = tailoring;
-  print(tailoringHeading(tailoring, target), screen);
+  const cards = cardsOf(resume, changes);
+  print(tailoringHeading(cards, tailoring, target), screen);
   const decisions = asksEach
-    ? await reviewChanges(changes, process.stdin, process.stderr)
-    : showAndAccept(changes, screen);
+    ? await reviewChanges(cards, process.stdin, process.stderr)
+    : showAndAccept(cards, screen);
 
   const tailored = applyChanges(resume, changes, decisions);
-  print(tailoringNotes(tailoring, resume), screen);
-  print(tailoringResult(changes, decisions, scoresOf(original, tailored, target)), screen);
+  print([...(asksEach ? [] : unansweredLines(resume, target)), ...tailoringNotes(tailoring, resume)], screen);
+  print(
+    tailoringResult(cards, decisions, {
+      ...scoresOf(original, tailored, target),
+      pages: await pagesOf(tailored),
+    }),
+    screen,
+  );
   tell(...slipLines(tailored));
   if (output) await output.save(tailored);
   else tell('Nothing was saved. Add --out FILE to choose changes and save the result.');

@@ -59,14 +59,21 @@ async function requireWritable(path: string, inputs: string[]): Promise<void> {
 const localPaper = (): Paper =>
   paperForRegion(new Intl.Locale(Intl.DateTimeFormat().resolvedOptions().locale).region);
 
+const loadFont: LoadFont = (id) => readFile(fontPath(id));
+
+export const pageOptionsOf = ({ design, paper = localPaper() }: Partial<OutputOptions>) => ({
+  design,
+  paper,
+  loadFont,
+});
+
 /** Checks the destination before any work is done. */
 export async function openOutput(options: OutputOptions, inputs: string[]) {
-  const { out, design, paper = localPaper() } = options;
+  const { out } = options;
   const format = formatOf(options);
   if (out !== STANDARD_STREAM) await requireWritable(out, inputs);
 
-  const loadFont: LoadFont = (id) => readFile(fontPath(id));
-  const page = { design, paper, loadFont };
+  const page = pageOptionsOf(options);
   return {
     /** Throws what saving would throw about the resume's text. Only a PDF can lack a character. */
     async requirePrintable(resume: Resume): Promise<void> {

@@ -1,14 +1,14 @@
-import { counted } from '@honest-resume/core/lists';
+import { counted, countOf } from '@honest-resume/core/lists';
 import type { Target } from '@honest-resume/core/posting';
 import { linesOf } from '@honest-resume/core/resume';
 import type { Resume } from '@honest-resume/core/resume';
 import { diffWords, withheldNote } from '@honest-resume/core/tailoring';
-import type { Change, Decisions, Tailoring } from '@honest-resume/core/tailoring';
+import type { Change, ChangeCard, Decisions, Tailoring } from '@honest-resume/core/tailoring';
 import { section, styled } from '../terminal/print';
 import type { OutputLine, Piece } from '../terminal/print';
 
 function wordDiff({ before, after }: Change): OutputLine[] {
-  const words = diffWords(before, after);
+  const words = diffWords(before.replaceAll('\n', ' / '), after);
   const side = (own: 'removed' | 'added', mark: (text: string) => Piece) =>
     words
       .filter(({ kind }) => kind === 'same' || kind === own)
@@ -28,15 +28,41 @@ function newOrder({ before, after }: Change): OutputLine[] {
   );
 }
 
-export const changeCard = (change: Change, index: number, all: Change[]): OutputLine[] => [
-  '',
-  [styled(`${index + 1} of ${all.length}`, 'bold'), ` [${change.reason}] ${change.explanation}`],
-  ...(change.kind === 'reorder' ? newOrder(change) : wordDiff(change)),
-  ...(change.question ? [styled(`  ? ${change.question}`, 'yellow')] : []),
-];
+function bodyOf(change: Change): OutputLine[] {
+  const why = styled(`    ${change.explanation}`, 'dim');
+  if (change.kind === 'remove') return [`  - ${change.before}`, why];
+  if (change.kind === 'addSkill') return [styled(`  + ${change.after}`, 'green'), why];
+  if (change.kind === 'split') return change.parts.map((part) => `  • ${part}`);
+  return change.kind === 'reorder' ? newOrder(change) : wordDiff(change);
+}
 
-export const tailoringHeading = ({ changes, withoutModel }: Tailoring, { title }: Target): OutputLine[] => [
-  styled(`${counted(changes.length, 'change')} for ${title || 'this posting'}`, 'bold'),
+const HEADLINES: Partial<Record<Change['kind'], string>> = {
+  remove: 'Leave out of this application:',
+  addSkill: 'Add to the list:',
+};
+
+export function cardLines({ place, changes }: ChangeCard, index: number, all: ChangeCard[]): OutputLine[] {
+  const [{ kind, reason, explanation, question, dropped = [], sentences = [] }] = changes;
+  const sources = [...new Set(sentences.flatMap((sentence) => sentence.sources))];
+  return [
+    '',
+    [
+      styled(`${index + 1} of ${all.length}`, 'bold'),
+      ` [${reason}] ${place}. ${HEADLINES[kind] ?? explanation}`,
+    ],
+    ...changes.flatMap(bodyOf),
+    ...sources.map((source) => styled(`    From: ${source}`, 'dim')),
+    ...dropped.map((phrase) => styled(`    It no longer says “${phrase}”.`, 'yellow')),
+    ...(question ? [styled(`  ? ${question}`, 'yellow')] : []),
+  ];
+}
+
+export const tailoringHeading = (
+  cards: ChangeCard[],
+  { withoutModel }: Tailoring,
+  { title }: Target,
+): OutputLine[] => [
+  styled(`${counted(cards.length, 'change')} for ${title || 'this posting'}`, 'bold'),
   ...(withoutModel ? ['No model was used, so these are only the edits that rules can word.'] : []),
 ];
 
@@ -60,15 +86,18 @@ export function tailoringNotes(
 }
 
 export function tailoringResult(
-  changes: Change[],
+  cards: ChangeCard[],
   decisions: Decisions,
-  { before, after }: { before: number; after: number },
+  { before, after, pages }: { before: number; after: number; pages: number },
 ): OutputLine[] {
-  const accepted = changes.filter(({ id }) => decisions[id]?.accepted).length;
-  const unanswered = changes.some(({ id, question }) => question && !decisions[id]);
+  const accepted = countOf(cards, ({ changes }) => changes.some(({ id }) => decisions[id]?.accepted));
+  const unanswered = cards.some(({ changes: [{ id, question }] }) => question && !decisions[id]);
   return [
     '',
-    [styled(`Score: ${before} → ${after}`, 'bold'), ` with ${accepted} of ${changes.length} accepted`],
+    [
+      styled(`Score: ${before} → ${after}`, 'bold'),
+      ` with ${accepted} of ${cards.length} accepted, on ${counted(pages, 'page')}`,
+    ],
     ...(unanswered ? ['A change marked "?" is accepted only when you answer it on a terminal.'] : []),
   ];
 }

@@ -42,7 +42,8 @@ export async function tailorLines(
     for (const bullet of content.bullets) {
       const { id: bulletId, text: before } = bullet;
       const outcome = wording.outcomes.get(bullet);
-      const reason = bullet.task === 'summary' ? 'summary' : termsToUse(bullet).length > 0 ? 'keyword' : 'clarity';
+      const reason =
+        bullet.task === 'summary' ? 'summary' : termsToUse(bullet).length > 0 ? 'keyword' : 'clarity';
       if (outcome?.kind === 'offered') reply.changes.push({ bulletId, before, after: outcome.after, reason });
       if (outcome?.kind === 'withheld') reply.withheld.push({ bulletId, kind: outcome.why });
     }

@@ -12,7 +12,10 @@ A "line" is one bullet. Open it with a precise verb, put any result first, and t
 A "summary" opens a resume. Make it flow in two or three sentences, without "I".
 Keep every number, name and [PLACEHOLDER], and words that limit a claim, such as "help" and "about". Add no fact, cause, result or praise.`;
 
-const example = (task: Task, answer: string) => ({ input: inputFor(task), answer: JSON.stringify({ line: answer }) });
+const example = (task: Task, answer: string) => ({
+  input: inputFor(task),
+  answer: JSON.stringify({ line: answer }),
+});
 
 const examples = lazy(() => [
   example(

@@ -61,7 +61,10 @@ export class CannedModel implements ITailorModel {
     if (error) throw error === true ? new Error('The canned model failed') : error;
 
     const after =
-      (summary && this.current.summary) || (rewrite?.(line, use) ?? changes.find(({ match = '' }) => !summary && line.includes(match))?.after ?? line);
+      (summary && this.current.summary) ||
+      (rewrite?.(line, use) ??
+        changes.find(({ match = '' }) => !summary && line.includes(match))?.after ??
+        line);
     const text = raw ?? JSON.stringify({ line: after });
     return { text, blocked: refusal, tokensRead: 0, tokensWritten: 0 };
   }

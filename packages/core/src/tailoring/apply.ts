@@ -7,14 +7,7 @@ import {
   type Section,
   type SectionKind,
 } from '../resume';
-import {
-  partId,
-  SECTIONS_ID,
-  SUMMARY_ID,
-  type Change,
-  type Decisions,
-  type Edit,
-} from './tailoring-types';
+import { partId, SECTIONS_ID, SUMMARY_ID, type Change, type Decisions, type Edit } from './tailoring-types';
 
 type EditOf<Kind> = Extract<Edit, { kind: Kind }>;
 
@@ -96,7 +89,9 @@ export function applyEdits(original: Resume, edits: Edit[]): Resume {
   const order = orders.get(SECTIONS_ID);
   if (!first || !order) return resume;
   // A summary that tailoring added is in no order, and stays on top.
-  const sections = order.includes(first.id) ? inOrder(resume.sections, order) : [first, ...inOrder(rest, order)];
+  const sections = order.includes(first.id)
+    ? inOrder(resume.sections, order)
+    : [first, ...inOrder(rest, order)];
   return { ...resume, sections };
 }
 

@@ -40,8 +40,17 @@ export async function fitted(
 ): Promise<Tailoring> {
   const { changes, spareCuts: cuts = [] } = tailoring;
   const limit = pages ?? (await countPages(resume));
-  const taken = (await cutsToFit({ resume, changes, cuts, pages: limit, decisions: acceptAll(changes, {}) }, countPages)) ?? [];
+  const taken =
+    (await cutsToFit(
+      { resume, changes, cuts, pages: limit, decisions: acceptAll(changes, {}) },
+      countPages,
+    )) ?? [];
   const cutIds = new Set(taken.flatMap((cut) => (cut.kind === 'remove' ? cut.lineId : [])));
-  const stands = (change: Change) => change.kind !== 'reword' || !!change.mergedIds || !cutIds.has(change.lineId);
-  return { ...tailoring, changes: [...changes.filter(stands), ...taken], spareCuts: cuts.slice(taken.length) };
+  const stands = (change: Change) =>
+    change.kind !== 'reword' || !!change.mergedIds || !cutIds.has(change.lineId);
+  return {
+    ...tailoring,
+    changes: [...changes.filter(stands), ...taken],
+    spareCuts: cuts.slice(taken.length),
+  };
 }

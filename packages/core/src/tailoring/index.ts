@@ -1,4 +1,5 @@
 export { acceptAll, applyChanges, applyEdits, editsOf, lineIdsOf, withAllAccepted } from './apply';
+export { cardsOf, type ChangeCard } from './cards';
 export { diffWords, type DiffPart } from './diff-words';
 export { cutsToFit, fitted, type CountPages } from './fit';
 export { obstacleToTailoring, planTailoring, type Plan } from './plan';

@@ -34,7 +34,8 @@ export interface Offer {
   scales: Scales;
 }
 
-const summaryLinesOf = ({ sections }: Resume): Line[] => sections.find(({ kind }) => kind === 'summary')?.lines ?? [];
+const summaryLinesOf = ({ sections }: Resume): Line[] =>
+  sections.find(({ kind }) => kind === 'summary')?.lines ?? [];
 
 function draftsOf(resume: Resume, matches: TermMatch[], stays: (line: Line) => boolean): Map<string, Draft> {
   const found = new Map<string, string[]>();
@@ -55,9 +56,15 @@ function draftsOf(resume: Resume, matches: TermMatch[], stays: (line: Line) => b
 /** The skills that some lines name. They are the person's own, whether or not this posting asks for them. */
 function skillsIn(resume: Resume, lines: Line[], meanings: Meanings): TermMatch[] {
   const named = lines.flatMap(({ text }) =>
-    findTerms(text).flatMap(({ term, start, end }) => (term.commonplace && term.kind !== 'language' ? [] : text.slice(start, end))),
+    findTerms(text).flatMap(({ term, start, end }) =>
+      term.commonplace && term.kind !== 'language' ? [] : text.slice(start, end),
+    ),
   );
-  return provenMatches(resume, [...new Set(named)].map((name) => keyTermOf([name], false)), meanings);
+  return provenMatches(
+    resume,
+    [...new Set(named)].map((name) => keyTermOf([name], false)),
+    meanings,
+  );
 }
 
 /** The terms that only the old summary names, and that would be lost with it. */
@@ -88,15 +95,32 @@ export function offerFor(input: OfferInput): Offer {
   const drafts = draftsOf(resume, matches, (line) => !cutter.isCut(line) && !old.includes(line));
   const unplaced = placeTerms(matches, drafts);
   for (const { lines } of scales.jobs)
-    for (const { lineId } of mergeScraps(lines.flatMap(({ id }) => drafts.get(id) ?? []), meanings)) drafts.delete(lineId);
+    for (const { lineId } of mergeScraps(
+      lines.flatMap(({ id }) => drafts.get(id) ?? []),
+      meanings,
+    ))
+      drafts.delete(lineId);
 
   const sentences = writeSummary({ ...input, resume, matches, scales, drafts }, old);
   const summary = sentences.length > 0 ? [summaryChange(sentences, old)] : [];
-  const lost = summary.flatMap(({ after }) => onlyIn(old, [...matches, ...skillsIn(resume, old, meanings)]).filter(({ wording }) => !hasWording(after, wording)));
-  const rewordings = [...drafts.values()].filter(({ notes }) => notes.length > 0).map((draft) => rewordingOf(draft));
+  const lost = summary.flatMap(({ after }) =>
+    onlyIn(old, [...matches, ...skillsIn(resume, old, meanings)]).filter(
+      ({ wording }) => !hasWording(after, wording),
+    ),
+  );
+  const rewordings = [...drafts.values()]
+    .filter(({ notes }) => notes.length > 0)
+    .map((draft) => rewordingOf(draft));
   const spare = bestFirst([...spareBullets(scales.jobs, cutter), ...spareExtras(resume, tools)]).reverse();
   return {
-    changes: [...summary, ...splits, ...cuts, ...rewordings, ...new Map([...unplaced, ...lost].flatMap(skillFor).map((skill) => [skill.id, skill])).values(), ...orders],
+    changes: [
+      ...summary,
+      ...splits,
+      ...cuts,
+      ...rewordings,
+      ...new Map([...unplaced, ...lost].flatMap(skillFor).map((skill) => [skill.id, skill])).values(),
+      ...orders,
+    ],
     spareCuts: spare.filter(({ id }) => drafts.has(id)).flatMap((line) => cutter.cut(line, 'fit')),
     drafts,
     scales,

@@ -61,7 +61,9 @@ export function planTailoring(input: PlanInput, chooseLines = mostInNeed): Plan 
     bullets: sent.map((item, place) => ({ id: String(place + 1), ...taskFor(item, hide) })),
     roleTitles: [],
     skills: [],
-    posting: [target.title, ...target.terms.map(({ wordings }) => wordings.join(' or '))].map(hide).join('\n'),
+    posting: [target.title, ...target.terms.map(({ wordings }) => wordings.join(' or '))]
+      .map(hide)
+      .join('\n'),
   };
   return { ...offer, input, content, placeholders, sent };
 }

@@ -1,4 +1,11 @@
-import { matchTerms, provenMatches, questionsFor, withAnswer, type Meanings, type Question } from '../evidence';
+import {
+  matchTerms,
+  provenMatches,
+  questionsFor,
+  withAnswer,
+  type Meanings,
+  type Question,
+} from '../evidence';
 import { keyTermOf } from '../posting';
 import { linesOf, type Resume } from '../resume';
 import { scoreTotal, type ScoreInput } from '../scoring';

@@ -25,7 +25,12 @@ interface Outcome {
 const offered = (change: Change, verdict: Exclude<Verdict, { kind: 'madeUp' }>): Change =>
   verdict.kind === 'supported'
     ? change
-    : { ...change, id: `ask:${change.id}`, question: verdict.question ?? STILL_TRUE, dropped: verdict.dropped };
+    : {
+        ...change,
+        id: `ask:${change.id}`,
+        question: verdict.question ?? STILL_TRUE,
+        dropped: verdict.dropped,
+      };
 
 function judged(item: Outcome['item'], rewrite: Rewrite, change: Change | false): Outcome {
   const verdict = checkRewrite(rewrite);
@@ -36,15 +41,19 @@ function judged(item: Outcome['item'], rewrite: Rewrite, change: Change | false)
 function reviewLine(draft: Draft, wording: string, elsewhere: string[]): Outcome {
   const after = asLine(wording, draft);
   const won = termsWonBy(draft, after).map(inMidSentence);
-  const explanation = won.length > 0 ? `Works in the posting’s wording ${quoted(won)}.` : 'Says it as a resume writer would.';
+  const explanation =
+    won.length > 0 ? `Works in the posting’s wording ${quoted(won)}.` : 'Says it as a resume writer would.';
   const change = improves(draft, after) && { ...rewordingOf(draft, after), explanation };
   return judged(draft, { sources: draft.sources, after, confirmed: draft.wanted, elsewhere }, change);
 }
 
 function reviewSummary(ours: Change, after: string, wordings: string[]): Outcome {
   const { sentences = [] } = ours;
-  const keepsTerms = wordings.every((wording) => !hasWording(ours.after, wording) || hasWording(after, wording));
-  const change = keepsTerms && readsAsSummary(ours.after, after) && { ...ours, after, sentences: withSources(after, sentences) };
+  const keepsTerms = wordings.every(
+    (wording) => !hasWording(ours.after, wording) || hasWording(after, wording),
+  );
+  const change = keepsTerms &&
+    readsAsSummary(ours.after, after) && { ...ours, after, sentences: withSources(after, sentences) };
   return judged(ours, { sources: sentences.map(({ text }) => text), after }, change);
 }
 
@@ -59,7 +68,11 @@ function outcomeOf(plan: Plan, item: Outcome['item'], sent: TailorBullet, reply:
   if (asSent.withheld) return asSent;
   const wording = restoreText(answer, plan.placeholders);
   return 'kind' in item
-    ? reviewSummary(item, wording, target.terms.flatMap(({ wordings }) => wordings))
+    ? reviewSummary(
+        item,
+        wording,
+        target.terms.flatMap(({ wordings }) => wordings),
+      )
     : reviewLine(item, wording, elsewhere);
 }
 
@@ -87,4 +100,5 @@ export function reviewReply(plan: Plan, reply: TailorSuccess): Tailoring {
 }
 
 /** A result that only reorders is free. */
-export const isChargeable = ({ changes }: Tailoring): boolean => changes.some(({ reason }) => reason !== 'order');
+export const isChargeable = ({ changes }: Tailoring): boolean =>
+  changes.some(({ reason }) => reason !== 'order');

@@ -16,6 +16,8 @@ const REASONS: Record<Reason, string> = {
   title: 'Title',
   clarity: 'Clarity',
   order: 'Order',
+  cut: 'Cut',
+  summary: 'Summary',
 };
 
 interface ChangeCardProps extends ChangeControlsProps {
@@ -26,6 +28,7 @@ interface ChangeCardProps extends ChangeControlsProps {
 
 function placeOf(change: Change, lines: Map<string, PlacedLine>): string {
   if (change.kind === 'seeking') return 'Headline';
+  if (change.kind === 'summary') return 'Summary';
   const [lineId = ''] = change.kind === 'reorder' ? change.lineIds : [change.lineId];
   const placed = lines.get(lineId);
   return placed ? placed.entry?.title || headingOf(placed.section) : 'Headline';

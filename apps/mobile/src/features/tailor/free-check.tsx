@@ -44,7 +44,7 @@ function useReach(snapshot: Snapshot): number | undefined {
   const engine = useEngine();
   const isSettled = useDeferredValue<Snapshot | null>(snapshot, null) === snapshot;
   return useMemo(
-    () => (isSettled ? engine.reachByRewording(snapshot) : undefined),
+    () => (isSettled ? engine.reachOf(snapshot, engine.meanings).byRewording : undefined),
     [engine, isSettled, snapshot],
   );
 }

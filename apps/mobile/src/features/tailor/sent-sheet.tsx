@@ -14,6 +14,7 @@ import { Sheet } from '@/ui/sheet';
 import { Heading, Text } from '@/ui/text';
 import { useAccount } from '../plan/use-account';
 import { HiddenWords } from './hidden-words';
+import { planFor } from './snapshot';
 
 interface SentSheetProps {
   resume: SavedResumeHandle;
@@ -23,7 +24,7 @@ interface SentSheetProps {
   onClose: () => void;
 }
 
-const TASKS = { keyword: 'To bring in', clarity: 'To tighten' };
+const TASKS = { keyword: 'To bring in', clarity: 'To word well', summary: 'The summary' };
 
 const RECEIVERS: Record<StoreName, { server: string; proof: string }> = {
   local: {
@@ -48,15 +49,13 @@ function Part({ title, text }: { title: string; text: string }) {
   );
 }
 
-function Content({ content: { bullets, roleTitles, skills, posting } }: { content: TailorContent }) {
+function Content({ content: { bullets, posting } }: { content: TailorContent }) {
   const { proof } = RECEIVERS[useAccount().provider.store];
   return (
     <Card>
       {bullets.map(({ id, text, task = 'clarity', terms = [] }) => (
         <Part key={id} title={[TASKS[task], terms.join(', ')].filter(Boolean).join(': ')} text={text} />
       ))}
-      <Part title="Job titles" text={roleTitles.join(', ')} />
-      <Part title="Skills" text={skills.join(', ')} />
       <Part
         title="From the posting: its title and key terms"
         text={posting.split('\n').filter(Boolean).join(', ')}
@@ -76,8 +75,7 @@ function usePlanned(
   return useMemo(() => {
     if (!settled) return undefined;
     try {
-      const { content: resume, hiddenWords } = settled;
-      return { content: engine.planTailoring({ resume, target, hiddenWords }).content };
+      return { content: planFor(engine, settled, target).content };
     } catch (error) {
       return { error };
     }

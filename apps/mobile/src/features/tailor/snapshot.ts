@@ -1,4 +1,6 @@
 import type { Target } from '@honest-resume/core/posting';
+import type { Plan } from '@honest-resume/core/tailoring';
+import type { Engine } from '@/on-demand';
 import { thisMonth } from '@/platform/clock';
 import type { SavedResume } from '@/storage/resumes';
 import type { Snapshot } from '@/storage/schema';
@@ -8,3 +10,10 @@ export const snapshotOf = (
   { content, layout }: Pick<SavedResume, 'content' | 'layout'>,
   target: Target,
 ): Snapshot => ({ resume: content, layout, target, today: thisMonth() });
+
+export const planFor = (engine: Engine, saved: SavedResume, target: Target): Plan =>
+  engine.planTailoring({
+    ...snapshotOf(saved, target),
+    hiddenWords: saved.hiddenWords,
+    meanings: engine.meanings,
+  });

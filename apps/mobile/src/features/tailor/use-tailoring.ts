@@ -7,7 +7,7 @@ import { useJob } from '@/ui/use-job';
 import { useAccount } from '../plan/use-account';
 import { postingIdOf } from './known-posting';
 import { runTailoring, type Outcome, type TailoringJob } from './run-tailoring';
-import { snapshotOf } from './snapshot';
+import { planFor, snapshotOf } from './snapshot';
 
 interface TailoringInput extends Pick<TailoringJob, 'again'> {
   saved: SavedResume;
@@ -17,7 +17,7 @@ interface TailoringInput extends Pick<TailoringJob, 'again'> {
 
 function jobFor(engine: Engine, { saved, postingText, target, again }: TailoringInput): TailoringJob {
   const snapshot = snapshotOf(saved, target);
-  const plan = engine.planTailoring({ ...snapshot, hiddenWords: saved.hiddenWords });
+  const plan = planFor(engine, saved, target);
   return {
     application: {
       id: postingIdOf(postingText),

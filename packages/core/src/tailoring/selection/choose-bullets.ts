@@ -37,7 +37,8 @@ function reasonToCut(line: WeighedLine, kept: WeighedLine[], job: WeighedJob): C
   if (kept.length === 0) return room === 1 && line.weight < LEAST_WEIGHT.other ? 'oldJob' : undefined;
   if (kept.slice(0, room).some((better) => repeats(line, better))) return 'repeated';
   const kind = job.isRelated ? 'related' : 'other';
-  if (line.weight < LEAST_WEIGHT[kind] && (kept.length >= FEWEST_LINES[kind] || line.strength < ROUTINE)) return 'unrelated';
+  if (line.weight < LEAST_WEIGHT[kind] && (kept.length >= FEWEST_LINES[kind] || line.strength < ROUTINE))
+    return 'unrelated';
   if (kept.length < room || (line.weight >= ALWAYS_KEPT && kept.length < room + 2)) return undefined;
   return room === 1 ? 'oldJob' : 'crowded';
 }

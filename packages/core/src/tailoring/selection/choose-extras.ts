@@ -34,14 +34,19 @@ export const weighSkill = (line: Line, { weigh }: Scales): WeighedLine => {
 
 function cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Change[] {
   const listed = new Set<string>();
-  const lists = resume.sections.filter(({ kind }) => kind === 'skills').flatMap(({ skillGroups }) => skillGroups);
+  const lists = resume.sections
+    .filter(({ kind }) => kind === 'skills')
+    .flatMap(({ skillGroups }) => skillGroups);
   return lists.flatMap(({ skills }) => {
     let kept = 0;
     return bestFirst(skills.map((skill) => weighSkill(skill, scales))).flatMap((skill) => {
       const key = phraseKey(skill.text) || skill.text;
-      const isTrait = !namesSkill(skill.text) && !hasFigure(skill.text) && substanceOf(skill.text, meanings) < TRAIT;
+      const isTrait =
+        !namesSkill(skill.text) && !hasFigure(skill.text) && substanceOf(skill.text, meanings) < TRAIT;
       const isSpare = (isTrait || kept >= MOST_SKILLS) && !namesLanguage(skill.text);
-      const why: CutReason | false = listed.has(key) ? 'repeated' : isSpare && (isTrait ? 'trait' : 'crowded');
+      const why: CutReason | false = listed.has(key)
+        ? 'repeated'
+        : isSpare && (isTrait ? 'trait' : 'crowded');
       const cut = why ? cutter.cut(skill, why) : [];
       listed.add(key);
       if (cut.length === 0) kept += 1;
@@ -55,7 +60,10 @@ const looseLines = (resume: Resume, { weigh }: Scales): WeighedLine[] =>
 
 /** Only a sentence can be filler: two or three words under "Languages" or "Awards" are a fact. */
 const isFiller = ({ text, strength }: WeighedLine): boolean =>
-  strength < FILLER && !namesSkill(text) && !namesLanguage(text) && (tokensOf(text).length > LONGEST_SKILL || /\brequest\b/i.test(text));
+  strength < FILLER &&
+  !namesSkill(text) &&
+  !namesLanguage(text) &&
+  (tokensOf(text).length > LONGEST_SKILL || /\brequest\b/i.test(text));
 
 export const cutExtras = (resume: Resume, tools: Tools): Change[] => [
   ...cutSkills(resume, tools),

@@ -21,20 +21,34 @@ function reorder({ ownerId, was, now, explanation, separator }: Reordering): Cha
   if (now.every(({ id }, at) => id === was[at]?.id)) return [];
   const [before = '', after = ''] = [was, now].map((lines) => lines.map(({ text }) => text).join(separator));
   const lineIds = now.map(({ id }) => id);
-  return [{ id: `reorder:${ownerId}`, kind: 'reorder', ownerId, lineIds, reason: 'order', explanation, before, after }];
+  return [
+    {
+      id: `reorder:${ownerId}`,
+      kind: 'reorder',
+      ownerId,
+      lineIds,
+      reason: 'order',
+      explanation,
+      before,
+      after,
+    },
+  ];
 }
 
 /** A line that ends in a colon introduces those after it, and one in another case than the first may be the rest of the one before. */
 function readsInAnyOrder(lines: Line[]): boolean {
   const isLower = (line: Line | undefined) => /^\p{Ll}/u.test(line?.text ?? '');
-  return !lines.some((line) => leansBack(line.text) || line.text.endsWith(':') || isLower(line) !== isLower(lines[0]));
+  return !lines.some(
+    (line) => leansBack(line.text) || line.text.endsWith(':') || isLower(line) !== isLower(lines[0]),
+  );
 }
 
 export function orderBullets({ entry, lines }: WeighedJob, cutter: Cutter): Change[] {
   const was = lines.filter((line) => !cutter.isCut(line));
   const introduction = was.slice(0, was[0]?.prose ? 1 : 0);
   const [first, ...rest] = was.slice(introduction.length);
-  if (!first || !readsInAnyOrder(was) || !rest.some(({ weight }) => weight > first.weight + WORTH_MOVING)) return [];
+  if (!first || !readsInAnyOrder(was) || !rest.some(({ weight }) => weight > first.weight + WORTH_MOVING))
+    return [];
   const now = [...introduction, ...bestFirst([first, ...rest])];
   const explanation = 'Leads with your strongest lines for this posting.';
   return reorder({ ownerId: entry.id, was, now, explanation, separator: '\n' });
@@ -45,7 +59,10 @@ export const orderSkills = (resume: Resume, scales: Scales, cutter: Cutter): Cha
     .flatMap(({ skillGroups }) => skillGroups)
     .flatMap(({ id, skills }) => {
       const was = skills.filter((skill) => !cutter.isCut(skill)).map((skill) => weighSkill(skill, scales));
-      const now = [...was.filter(({ terms }) => terms.length > 0), ...was.filter(({ terms }) => !terms.length)];
+      const now = [
+        ...was.filter(({ terms }) => terms.length > 0),
+        ...was.filter(({ terms }) => !terms.length),
+      ];
       const explanation = 'Puts the skills that the posting asks for first.';
       return reorder({ ownerId: id, was, now, explanation, separator: ', ' });
     });

@@ -32,5 +32,15 @@ export const splitsOf = (resume: Resume): Change[] =>
     if (parts.length < 2) return [];
     const explanation = `Splits a ${line.prose ? 'paragraph' : 'long bullet'} into bullets that can be skimmed.`;
     const texts = { before: line.text, after: parts.join('\n') };
-    return [{ id: `split:${line.id}`, kind: 'split', lineId: line.id, parts, reason: 'clarity', explanation, ...texts }];
+    return [
+      {
+        id: `split:${line.id}`,
+        kind: 'split',
+        lineId: line.id,
+        parts,
+        reason: 'clarity',
+        explanation,
+        ...texts,
+      },
+    ];
   });

@@ -43,4 +43,5 @@ function rate({ signs, meaning }: StrengthModel, text: string, meanings: Meaning
 export const strengthOf = (line: string, meanings: Meanings): number => rate(WEIGHTS.line, line, meanings);
 
 /** Near 1 for a skill, and near 0 for a trait that anyone could claim. */
-export const substanceOf = (skill: string, meanings: Meanings): number => rate(WEIGHTS.skill, skill, meanings);
+export const substanceOf = (skill: string, meanings: Meanings): number =>
+  rate(WEIGHTS.skill, skill, meanings);

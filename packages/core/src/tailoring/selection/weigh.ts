@@ -52,7 +52,8 @@ const termBonus = (terms: TermMatch[]): number =>
 export function scalesFor({ resume, target, matches, today, meanings }: ScalesInput): Scales {
   const relevanceOf = relevanceTo(target, meanings);
   const termsAt = new Map<string, TermMatch[]>();
-  for (const match of matches) for (const id of new Set(match.evidence.map(({ id }) => id))) addTo(termsAt, id, match);
+  for (const match of matches)
+    for (const id of new Set(match.evidence.map(({ id }) => id))) addTo(termsAt, id, match);
 
   function weigh(line: Line): WeighedLine {
     const [strength, relevance] = [strengthOf(line.text, meanings), relevanceOf(line.text)];

@@ -13,17 +13,25 @@ function shortened(line: string): string {
   const how = readLine(line).deeds.find(({ role, link }) => role === 'means' && link === 'by');
   const short = how && withoutStop(line.slice(0, line.lastIndexOf(' by ', how.word.start)));
   const isSound = (after: string) =>
-    hasFigure(after) && !dropsFigure(line, after) && checkRewrite({ sources: [line], after }).kind === 'supported';
+    hasFigure(after) &&
+    !dropsFigure(line, after) &&
+    checkRewrite({ sources: [line], after }).kind === 'supported';
   return short && isSound(short) ? short : withoutStop(line);
 }
 
 /** A bullet as a sentence about its writer, if it can stand as one. */
-export function achievementIn({ plain, sources }: Pick<Draft, 'plain' | 'sources'>): SourcedSentence | undefined {
+export function achievementIn({
+  plain,
+  sources,
+}: Pick<Draft, 'plain' | 'sources'>): SourcedSentence | undefined {
   const line = shortened(plain);
   const { words, opening, deeds } = readLine(line);
   const speaksOfSelf = words.some(({ lower }) => /^(i|me|my|we|our|us)$/.test(lower));
-  const changesTense = deeds.some(({ role, form }) => role === 'main' && form === 'base' && opening?.form === 'past');
-  if (!opening || speaksOfSelf || changesTense || words.length < WORDS.fewest || words.length > WORDS.most) return undefined;
+  const changesTense = deeds.some(
+    ({ role, form }) => role === 'main' && form === 'base' && opening?.form === 'past',
+  );
+  if (!opening || speaksOfSelf || changesTense || words.length < WORDS.fewest || words.length > WORDS.most)
+    return undefined;
   // "Manage a team" would read as an order.
   const sentence = voiceOf(line) === 'base' ? inVoice(line, 'third') : line;
   return sentence ? { text: `${capitalized(sentence)}.`, sources } : undefined;

@@ -18,7 +18,10 @@ const ANSWERED = 'Your answer';
 
 function claimOf({ wording, text, id, at }: Pick<Evidence, 'wording' | 'text' | 'id' | 'at'>): Claim[] {
   const term = lookUp(wording);
-  const name = term && phraseKey(term.name) === phraseKey(wording) && hasCapital(term.name) ? term.name : inMidSentence(wording);
+  const name =
+    term && phraseKey(term.name) === phraseKey(wording) && hasCapital(term.name)
+      ? term.name
+      : inMidSentence(wording);
   const head = tokensOf(name).at(-1)?.key ?? '';
   // An ordinary noun, such as "food", names neither.
   const kind = term?.kind ?? (hasCapital(name) ? 'tool' : isActionNoun(head) && 'skill');
@@ -54,5 +57,7 @@ export const provenClaims = (matches: TermMatch[], prefers: (id: string) => bool
 export const claimsIn = ({ id, text }: { id: string; text: string }): Claim[] =>
   findTerms(text).flatMap(({ term, start, end }) => {
     const wording = text.slice(start, end);
-    return !term.commonplace && term.kind !== 'knowledge' && phraseKey(wording) === phraseKey(term.name) ? claimOf({ wording: term.name, text, id, at: 'line' }) : [];
+    return !term.commonplace && term.kind !== 'knowledge' && phraseKey(wording) === phraseKey(term.name)
+      ? claimOf({ wording: term.name, text, id, at: 'line' })
+      : [];
   });

@@ -23,11 +23,15 @@ export function degreeOf({ resume, target, today, meanings }: DegreeInput): Sour
   const degrees = entriesOf(resume, 'education').flatMap(({ title, endDate, endWritten }) => {
     const [degree] = findDegreeNames(title);
     const subject = degree?.start === 0 && SUBJECT.exec(title.slice(degree.end))?.[1];
-    const isFinished = endDate && endDate !== 'present' && endDate < today.slice(0, endDate.length) && !endWritten;
+    const isFinished =
+      endDate && endDate !== 'present' && endDate < today.slice(0, endDate.length) && !endWritten;
     return subject && isFinished ? { title, subject, name: title.slice(0, degree.end).trim() } : [];
   });
   const relevanceOf = relevanceTo(target, meanings);
   const best = maxBy(degrees, ({ subject }) => relevanceOf(subject));
   if (!best || relevanceOf(best.subject) < NEAR_ENOUGH) return undefined;
-  return { text: `${VOWEL_SOUND.test(best.name) ? 'an' : 'a'} ${best.name} in ${best.subject}`, sources: [best.title] };
+  return {
+    text: `${VOWEL_SOUND.test(best.name) ? 'an' : 'a'} ${best.name} in ${best.subject}`,
+    sources: [best.title],
+  };
 }

@@ -25,16 +25,24 @@ const LEAST_LIKENESS = 0.3;
 
 /** Each title that a heading such as "Bookkeeper / Office Manager" holds, cased as in a sentence. */
 function titlesOf({ title }: Entry): string[] {
-  const shouts = (word: string) => word.length > 4 || (isOrdinaryWord(word) && word.length > 2) || !isAcronym(word);
+  const shouts = (word: string) =>
+    word.length > 4 || (isOrdinaryWord(word) && word.length > 2) || !isAcronym(word);
   const calm = (text: string) =>
-    text === text.toUpperCase() ? text.replace(/\p{L}+/gu, (word) => (shouts(word) ? capitalized(word.toLowerCase()) : word)) : text;
+    text === text.toUpperCase()
+      ? text.replace(/\p{L}+/gu, (word) => (shouts(word) ? capitalized(word.toLowerCase()) : word))
+      : text;
   return title
     .split(/\s*[|;]\s*|\s*\/\s+|\s+\/\s*|(?<=\S \S+)\/(?=\S+ \S)/)
     .map((part) => capitalized(calm(cleanTitle(part))))
     .filter((part) => titleLikeness(part) >= LEAST_LIKENESS);
 }
 
-export function identityOf(resume: Resume, wanted: string, today: string, meanings: Meanings): Identity | undefined {
+export function identityOf(
+  resume: Resume,
+  wanted: string,
+  today: string,
+  meanings: Meanings,
+): Identity | undefined {
   const held = rolesOf(resume).flatMap((entry) => titlesOf(entry).map((title) => ({ entry, title })));
   const nearest = maxBy(
     held,
@@ -44,11 +52,15 @@ export function identityOf(resume: Resume, wanted: string, today: string, meanin
       (LOST_PER_YEAR * (monthsSince(entry, today) ?? 0)) / 12,
   );
   if (!nearest) return undefined;
-  const alike = held.filter(({ title }) => title === nearest.title || compareTitles(title, nearest.title) !== 'different');
+  const alike = held.filter(
+    ({ title }) => title === nearest.title || compareTitles(title, nearest.title) !== 'different',
+  );
   const roles = [...new Set(alike.map(({ entry }) => entry))];
   const { years, working } = yearsOfWork(roles, today);
   // Years under other titles of the same trade are not years under this one.
-  const isOneTitle = alike.every(({ title }) => title === nearest.title || compareTitles(title, nearest.title) === 'exact');
+  const isOneTitle = alike.every(
+    ({ title }) => title === nearest.title || compareTitles(title, nearest.title) === 'exact',
+  );
   const span = `${counted(years, 'year')} ${isOneTitle ? 'of experience' : 'in the field'}`;
   return years >= FEWEST_YEARS
     ? { title: nearest.title, years: span, roles, working }

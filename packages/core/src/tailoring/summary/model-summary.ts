@@ -16,7 +16,8 @@ const stemsOf = (text: string): Set<string> =>
 export function withSources(wording: string, ours: SourcedSentence[]): SourcedSentence[] {
   return sentencesOf(wording).map(({ text }) => {
     const stems = stemsOf(text);
-    const shared = (sentence: SourcedSentence) => countOf([...stemsOf(sentence.text)], (stem) => stems.has(stem));
+    const shared = (sentence: SourcedSentence) =>
+      countOf([...stemsOf(sentence.text)], (stem) => stems.has(stem));
     const nearest = maxBy(ours, shared);
     const drawnOn = ours.filter((sentence) => sentence === nearest || shared(sentence) >= SHARED_WORDS);
     return { text, sources: [...new Set(drawnOn.flatMap(({ sources }) => sources))] };

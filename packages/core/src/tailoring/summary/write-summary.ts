@@ -54,9 +54,14 @@ function skillsSentence(claims: Claim[], degree: SourcedSentence | undefined): S
 }
 
 /** The posting's terms first, then the person's own skills that come nearest. */
-function claimsOf({ resume, target, matches, meanings, drafts }: SummaryInput, prefers: (id: string) => boolean) {
+function claimsOf(
+  { resume, target, matches, meanings, drafts }: SummaryInput,
+  prefers: (id: string) => boolean,
+) {
   const relevanceOf = relevanceTo(target, meanings);
-  const kept = [...drafts.values()].filter(({ voice }) => voice).map(({ lineId, text }) => ({ id: lineId, text }));
+  const kept = [...drafts.values()]
+    .filter(({ voice }) => voice)
+    .map(({ lineId, text }) => ({ id: lineId, text }));
   const own = [...kept, ...skillsOf(resume).filter(({ id }) => drafts.has(id))]
     .flatMap(claimsIn)
     .map((claim) => ({ ...claim, weight: relevanceOf(claim.name) }))
@@ -71,7 +76,9 @@ function achievementsOf({ scales, drafts }: SummaryInput, old: Line[]) {
   );
   const own = old
     .flatMap(({ id, text }) => sentencesOf(text).map((sentence) => scales.weigh({ id, text: sentence.text })))
-    .filter(({ text, strength }) => hasFigure(text) && strength >= A_RESULT && readLine(text).tense === 'past');
+    .filter(
+      ({ text, strength }) => hasFigure(text) && strength >= A_RESULT && readLine(text).tense === 'past',
+    );
   return bestFirst([...bullets, ...own]).flatMap((line) => {
     const draft = own.includes(line) ? { plain: line.text, sources: [line.text] } : drafts.get(line.id);
     const sentence = draft && achievementIn(draft);
@@ -97,21 +104,34 @@ export function writeSummary(input: SummaryInput, old: Line[]): SourcedSentence[
   const { resume, target, today, meanings } = input;
   const identity = identityOf(resume, target.title, today, meanings);
   // "Including" may only name what was done in the jobs whose years are counted.
-  const counted = identity?.years && new Set(identity.roles.flatMap(({ bullets }) => bullets.map(({ id }) => id)));
+  const counted =
+    identity?.years && new Set(identity.roles.flatMap(({ bullets }) => bullets.map(({ id }) => id)));
   const isCounted = (id: string) => (counted ? counted.has(id) : !!input.drafts.get(id)?.voice);
   const claims = claimsOf(input, isCounted);
-  const work = distinct(claims.filter(({ isWork, id }) => isWork && isCounted(id)), identity?.title).slice(0, MOST_NAMED.work);
+  const work = distinct(
+    claims.filter(({ isWork, id }) => isWork && isCounted(id)),
+    identity?.title,
+  ).slice(0, MOST_NAMED.work);
   const first = opening(identity, work);
   const [best, second] = achievementsOf(input, old);
   const others = distinct(claims, `${identity?.title} ${namesOf(work)} ${best?.text}`);
-  const closing = skillsSentence(others.filter(({ isWork }) => !isWork), degreeOf(input));
+  const closing = skillsSentence(
+    others.filter(({ isWork }) => !isWork),
+    degreeOf(input),
+  );
   const moreWork = others.filter(({ isWork }) => isWork).slice(0, MOST_NAMED.skills);
-  const background = moreWork.length > 1 && { text: `Background also covers ${namesOf(moreWork)}.`, sources: sourcesOf(moreWork) };
+  const background = moreWork.length > 1 && {
+    text: `Background also covers ${namesOf(moreWork)}.`,
+    sources: sourcesOf(moreWork),
+  };
   // The middle holds a result if there is one. Routine duties come last: their bullets say as much.
-  const middle = [best?.isResult && best, second?.isResult && second, background, best, second].filter((sentence) => !!sentence);
+  const middle = [best?.isResult && best, second?.isResult && second, background, best, second].filter(
+    (sentence) => !!sentence,
+  );
   const sentences = [first, middle[0], closing].filter((sentence) => !!sentence);
   for (const next of middle)
-    if (!sentences.includes(next) && wordsIn(sentences) < WORDS.fewest) sentences.splice(closing ? -1 : sentences.length, 0, next);
+    if (!sentences.includes(next) && wordsIn(sentences) < WORDS.fewest)
+      sentences.splice(closing ? -1 : sentences.length, 0, next);
   while (wordsIn(sentences) > WORDS.most) sentences.pop();
   return sentences.length > 1 ? sentences.map(({ text, sources }) => ({ text, sources })) : [];
 }

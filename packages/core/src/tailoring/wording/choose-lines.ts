@@ -7,7 +7,9 @@ import { opensWithDuty } from './openings';
 const MOST_SENT = 10;
 const WORDS = { fewest: 4, most: 30 };
 const EVERYDAY_VERBS = wordSet('be do get go have keep look make put take give come figure deal help work');
-const SPOKEN = wordSet('i me my we our us it they them you stuff thing lot anything something everything whatever');
+const SPOKEN = wordSet(
+  'i me my we our us it they them you stuff thing lot anything something everything whatever',
+);
 
 /** How far a line is from what a resume writer would put: 0 where it reads as one already. */
 export function plainnessOf(line: string): number {

@@ -50,9 +50,23 @@ function attempt(draft: Draft, edit: Rewording | undefined, passing: Verdict['ki
 export function draftOf({ line, section, entry }: PlacedLine, usual: Voice, found: string[] = []): Draft {
   const isWork = !!entry && isWorkSection(section);
   const { id: lineId, text } = line;
-  const draft: Draft = { lineId, text, plain: text, sources: [text], mergedIds: [], notes: [], wanted: [], found, voice: undefined };
-  const rules = [mendSpelling, ...(isWork ? [mendTyping, dropSubject, leadWithVerb, matchTense, trimPadding] : [])];
-  if (text.length <= LONGEST_LINE) for (const rule of rules) attempt(draft, rule(draft.text, usual), ['supported']);
+  const draft: Draft = {
+    lineId,
+    text,
+    plain: text,
+    sources: [text],
+    mergedIds: [],
+    notes: [],
+    wanted: [],
+    found,
+    voice: undefined,
+  };
+  const rules = [
+    mendSpelling,
+    ...(isWork ? [mendTyping, dropSubject, leadWithVerb, matchTense, trimPadding] : []),
+  ];
+  if (text.length <= LONGEST_LINE)
+    for (const rule of rules) attempt(draft, rule(draft.text, usual), ['supported']);
   return { ...draft, plain: draft.text, voice: isWork ? (voiceOf(draft.text) ?? usual) : undefined };
 }
 

@@ -30,7 +30,10 @@ export function mendSpelling(line: string): Rewording | undefined {
 }
 
 export function mendTyping(line: string): Rewording | undefined {
-  const text = line.replace(DOUBLED_WORD, '$1').replace(SPACE_BEFORE_MARK, '$1').replace(COMMA_WITHOUT_SPACE, ', ');
+  const text = line
+    .replace(DOUBLED_WORD, '$1')
+    .replace(SPACE_BEFORE_MARK, '$1')
+    .replace(COMMA_WITHOUT_SPACE, ', ');
   return text === line ? undefined : { text, does: 'Mends a slip in the typing.' };
 }
 

@@ -42,7 +42,9 @@ export function leadWithVerb(line: string, usual: Voice): Rewording | undefined 
       { start: 0, end: opening.length, text: '' },
       ...deeds.map((deed) => swap(deed.word, inflected(deed, voice))),
     ]),
-    does: opening ? `Starts with what you did, in place of “${opening.trim()}”.` : 'Starts with what you did.',
+    does: opening
+      ? `Starts with what you did, in place of “${opening.trim()}”.`
+      : 'Starts with what you did.',
   };
 }
 

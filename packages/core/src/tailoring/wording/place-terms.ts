@@ -12,14 +12,23 @@ const TERMS_PER_LINE = 2;
 
 /** Moves the evidence in a split paragraph to the part that holds it. */
 export function inParts(matches: TermMatch[], splits: Change[], meanings: Meanings): TermMatch[] {
-  const partsOf = new Map(splits.flatMap((split) => (split.kind === 'split' ? [[split.lineId, split.parts]] : [])));
+  const partsOf = new Map(
+    splits.flatMap((split) => (split.kind === 'split' ? [[split.lineId, split.parts]] : [])),
+  );
   function moved(evidence: Evidence): Evidence {
     const { id, text, start, end, wording } = evidence;
     const shown = text.slice(start, end).toLowerCase();
-    const parts = (partsOf.get(id) ?? []).map((part, at) => ({ part, at, from: part.toLowerCase().indexOf(shown) }));
+    const parts = (partsOf.get(id) ?? []).map((part, at) => ({
+      part,
+      at,
+      from: part.toLowerCase().indexOf(shown),
+    }));
     const best = maxBy(parts, ({ part, from }) => Number(from >= 0) + meanings.similarity(part, wording));
     if (!best) return evidence;
-    const span = best.from < 0 ? { start: 0, end: best.part.length } : { start: best.from, end: best.from + shown.length };
+    const span =
+      best.from < 0
+        ? { start: 0, end: best.part.length }
+        : { start: best.from, end: best.from + shown.length };
     return { ...evidence, ...span, id: partId(id, best.at), text: best.part };
   }
   return matches.map((match) => ({ ...match, evidence: match.evidence.map(moved) }));
@@ -49,6 +58,18 @@ export function skillFor({ wording, text, how, certainty }: Evidence): Change[] 
   if (!(isListable || isTheirOwnWord) || certainlyShows(name, wording)?.how !== 'literal') return [];
   const lineId = `skill:${phraseKey(wording)}`;
   const explanation =
-    certainty === 'confirmed' ? 'You told us that you have this skill.' : `Lists the posting’s name for what you wrote: “${text}”`;
-  return [{ id: `add:${lineId}`, kind: 'addSkill', lineId, reason: 'keyword', explanation, before: '', after: name }];
+    certainty === 'confirmed'
+      ? 'You told us that you have this skill.'
+      : `Lists the posting’s name for what you wrote: “${text}”`;
+  return [
+    {
+      id: `add:${lineId}`,
+      kind: 'addSkill',
+      lineId,
+      reason: 'keyword',
+      explanation,
+      before: '',
+      after: name,
+    },
+  ];
 }

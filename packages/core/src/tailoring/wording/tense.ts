@@ -18,7 +18,8 @@ export function usualVoiceOf({ bullets, endDate }: Entry): Voice {
   const voices = bullets.map(({ text }) => voiceOf(text));
   const count = (voice: Voice) => countOf(voices, (other) => other === voice);
   const present = count('third') > count('base') ? 'third' : 'base';
-  if (endDate === 'present' || endDate === null) return count(present) === 0 && count('past') > 1 ? 'past' : present;
+  if (endDate === 'present' || endDate === null)
+    return count(present) === 0 && count('past') > 1 ? 'past' : present;
   return count(present) > count('past') ? present : 'past';
 }
 
@@ -38,8 +39,10 @@ export function inVoice(line: string, voice: Voice): string | undefined {
     opensItem(word, words) &&
     !own.some((deed) => deed.word === word) &&
     (verbOf(word.lower)?.forms.includes(opening.form) || word.index <= opening.word.index + 2);
-  const hasOtherTense = deeds.some(({ role }) => role === 'subordinate') || words.some(({ part }) => part === 'auxiliary');
-  if (hasOtherTense || words.some(mayBeAnother) || !own.every(({ word }) => verbOf(word.lower))) return undefined;
+  const hasOtherTense =
+    deeds.some(({ role }) => role === 'subordinate') || words.some(({ part }) => part === 'auxiliary');
+  if (hasOtherTense || words.some(mayBeAnother) || !own.every(({ word }) => verbOf(word.lower)))
+    return undefined;
   return replaced(
     line,
     own.map((deed) => swap(deed.word, inflected(deed, voice))),

@@ -34,12 +34,16 @@ const repeatsIn = (text: string): number => {
 /** Recruiters search for names: "QuickBooks", "B2B". */
 export function dropsName(source: string, rewrite: string): boolean {
   const kept = new Set(tokensOf(rewrite).map(({ key }) => key));
-  return tokensOf(source).some(({ text, key }, at) => at > 0 && /\p{Lu}.|.\p{Lu}/u.test(text) && !kept.has(key) && !/^I['’]/.test(text));
+  return tokensOf(source).some(
+    ({ text, key }, at) => at > 0 && /\p{Lu}.|.\p{Lu}/u.test(text) && !kept.has(key) && !/^I['’]/.test(text),
+  );
 }
 
 /** A model's rewrite with the line's own tense, capital and full stop, or lack of one. */
 export function asLine(rewrite: string, { text, voice }: Draft): string {
-  const line = replaced(text, [{ start: 0, end: text.length, text: withoutStop(rewrite) + (text.endsWith('.') ? '.' : '') }]);
+  const line = replaced(text, [
+    { start: 0, end: text.length, text: withoutStop(rewrite) + (text.endsWith('.') ? '.' : '') },
+  ]);
   return (voice && voiceOf(line) !== voice && inVoice(line, voice)) || line;
 }
 
@@ -54,7 +58,8 @@ export function improves(draft: Draft, rewrite: string): boolean {
     repeatsIn(rewrite) <= repeatsIn(text) &&
     rewrite.length >= LENGTH.least * plain.length &&
     rewrite.length <= LENGTH.most * plain.length + LENGTH.slack;
-  if (!isSound || !readLine(rewrite).opening || (voiceOf(rewrite) ?? voice) !== voice || rewrite === text) return false;
+  if (!isSound || !readLine(rewrite).opening || (voiceOf(rewrite) ?? voice) !== voice || rewrite === text)
+    return false;
   const bracketsIn = (line: string) => countOf([...line], (mark) => mark === '(');
   return (
     termsWonBy(draft, rewrite).length > termsWonBy(draft, text).length ||

@@ -1,5 +1,15 @@
 import type { Evidence } from '../../evidence';
-import { hasCapital, isAcronym, isPossessive, isFunctionWord, isPlural, readLine, tokensOf, type Token, type Word } from '../../text';
+import {
+  hasCapital,
+  isAcronym,
+  isPossessive,
+  isFunctionWord,
+  isPlural,
+  readLine,
+  tokensOf,
+  type Token,
+  type Word,
+} from '../../text';
 import { lookUp } from '../../vocabulary';
 import { inMidSentence, readsAsName } from './posting-wording';
 import { replaced, withoutStop, type Rewording } from './sentence-edits';
@@ -26,11 +36,14 @@ const instead = (site: Site, text: string): string =>
   replaced(site.line, [{ start: site.own[0]?.start ?? 0, end: site.own.at(-1)?.end ?? 0, text }]);
 
 const isName = ({ own, line }: Site): boolean =>
-  own.length > 0 && !own.some((word) => word.verb && (word.text === word.lower || word === readLine(line).opening?.word));
+  own.length > 0 &&
+  !own.some((word) => word.verb && (word.text === word.lower || word === readLine(line).opening?.word));
 
 function touchesBrackets({ line, own }: Site): boolean {
   const [before, after] = [line.slice(0, own[0]?.start), line.slice(own.at(-1)?.end)];
-  return before.lastIndexOf('(') > before.lastIndexOf(')') || /[-/]$/.test(before) || /^(\s*\(|[-/'’])/.test(after);
+  return (
+    before.lastIndexOf('(') > before.lastIndexOf(')') || /[-/]$/.test(before) || /^(\s*\(|[-/'’])/.test(after)
+  );
 }
 
 /** The long name comes first: "accounts payable (A/P)". */
@@ -54,8 +67,10 @@ const swapName: Way = (site) => {
   const agrees =
     isPlural(own.at(-1)) === isPlural(named.at(-1)) &&
     (!followsArticle || opensWithVowel(said) === opensWithVowel(wording));
-  const isProperName = own.some(({ text, lower, index }) => text !== lower && index > 0) && !hasCapital(wording);
-  const fits = how === 'otherName' && isName(site) && isAlike && agrees && !isProperName && !own.some(isPossessive);
+  const isProperName =
+    own.some(({ text, lower, index }) => text !== lower && index > 0) && !hasCapital(wording);
+  const fits =
+    how === 'otherName' && isName(site) && isAlike && agrees && !isProperName && !own.some(isPossessive);
   return fits && !touchesBrackets(site) ? instead(site, wording) : undefined;
 };
 
@@ -72,16 +87,21 @@ const nameKind: Way = (site) => {
 /** "Took blood pressure and pulse (vital signs)": only where the name tells a reader something that the line does not. */
 const gloss: Way = (site) => {
   const { line, wording, words, own, isConfirmed } = site;
-  const isSaid = ({ stem }: Token) => words.some((word) => word.stem === stem || (stem.length > 2 && word.key.includes(stem)));
+  const isSaid = ({ stem }: Token) =>
+    words.some((word) => word.stem === stem || (stem.length > 2 && word.key.includes(stem)));
   const telling = tokensOf(wording).filter(({ key }) => !isFunctionWord(key));
   const echoes = isConfirmed ? telling.every(isSaid) : telling.some(isSaid);
   // A tool's kind beside it, as in "Excel (Microsoft Office)", would tell nobody anything.
   const term = lookUp(wording);
   const isObvious = site.how === 'narrower' && !isConfirmed && (term?.kind === 'tool' || term?.commonplace);
-  if (echoes || isObvious || words.length < FEWEST_WORDS || line.includes('(') || !readsAsName(wording)) return undefined;
+  if (echoes || isObvious || words.length < FEWEST_WORDS || line.includes('(') || !readsAsName(wording))
+    return undefined;
   const last = own.at(-1);
   const next = last && words[last.index + 1];
-  const endsPhrase = site.how !== 'narrower' && last?.part === 'noun' && (next?.part === 'preposition' || next?.gap.includes(';'));
+  const endsPhrase =
+    site.how !== 'narrower' &&
+    last?.part === 'noun' &&
+    (next?.part === 'preposition' || next?.gap.includes(';'));
   const at = last && endsPhrase && next?.key !== 'of' ? last.end : withoutStop(line).length;
   return replaced(line, [{ start: at, end: at, text: ` (${wording})` }]);
 };
