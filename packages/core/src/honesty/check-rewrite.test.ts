@@ -85,6 +85,8 @@ describe('reworded', () => {
     Each Friday I send a letter to the parents of my 26 kids | Sent a weekly newsletter to the families of 26 students
     Rotated stock so it did not go bad | Rotated stock to prevent spoilage
     Made the staff schedule | Managed staff scheduling
+    Caught errors that added up to $900 | Found errors totaling $900
+    Every other Friday I pay our 45 people | Ran biweekly payroll for 45 employees
     Packed over 90 boxes | Packed 90 boxes
     Called people who had not paid | Contacted customers with overdue accounts`),
   )('does not accuse "%s" → "%s"', (before, after) => {
@@ -130,6 +132,7 @@ describe('never supported', () => {
     Sealed windows to reduce drafts | Reduced drafts by sealing windows
     Under supervision, drew blood and gave shots | Drew blood under supervision and gave shots
     Counted linen for my floor every week | Counted linen for every floor each week
+    Managed the store safety team | Managed the safety store team
     Cleaned rooms | Cleaned every room
     Trained 4 cashiers + Sales rose 9% | Trained 4 cashiers, raising sales`),
   )('"%s" → "%s"', (before, after) => {
@@ -169,6 +172,10 @@ describe('made up', () => {
     credential | Registered Nurse candidate | Registered Nurse
     role | Helped with the move to a new rota system | Led the move to a new rota system
     role | Helped plan the fair | Planned the fair
+    role | Checked delivery notes | Checked delivery notes and disciplined late drivers
+    negation | Reduced scrap by 12% | Increased scrap by 12%
+    figure | Raised $900 from 3 sponsors | Raised $900 each from 3 sponsors
+    skill | Calmed upset callers | Calmed upset callers using motivational interviewing
     scope | Wrote a packing guide | Wrote a company-wide packing guide
     outcome | Answered phones | Answered phones, improving satisfaction
     outcome | Offered to lead the project | Led the project

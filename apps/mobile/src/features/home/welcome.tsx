@@ -6,7 +6,7 @@ import { ImportOptions } from '../import/import-options';
 
 const PROMISES = [
   { icon: LockIcon, text: 'Read and scored on this device. No account.' },
-  { icon: ShieldCheckIcon, text: 'Tailored to a posting with nothing made up.' },
+  { icon: ShieldCheckIcon, text: 'Tailored from your own facts. You approve each change.' },
   { icon: ListChecksIcon, text: 'Scoring, editing and export are always free.' },
 ];
 

@@ -3,7 +3,8 @@ import { bearsOnLine, wordFinder, type Line } from '../line';
 import { isJoiner, type Comparison } from './compare';
 
 const paddingIn = wordFinder(`responsible for, responsible to, responsibilities include, responsibility to,
-  duties include, tasked with, had the task of, in charge of, my job was to, the person who, the one who,
+  duties include, tasked with, had the task of, the task of, the job of, worked on tasks related to, the person in charge of,
+  always, properly, in charge of, my job was to, the person who, the one who,
   took the time to, made sure to, able to, asked to, the process of, the amount of, a variety of,
   a wide variety of, a wide range of, a range of, a number of, all kinds of, various, different, several, multiple,
   numerous, many, a lot of, lots of, all, any, both, each and, other things, among other things, things like, etc,

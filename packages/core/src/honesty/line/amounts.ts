@@ -71,11 +71,12 @@ export function amountsIn(reading: Reading, rates: Rate[]): Amount[] {
     return [{ ...figure, counted, context, direction, rate }];
   });
   for (const [at, amount] of amounts.entries()) {
-    const opener =
-      amount.words[0]?.key === 'up' ? 'to' : reading.words[(amount.words[0]?.index ?? 0) - 1]?.key;
-    if (amounts[at - 1]?.direction !== 'from' || opener !== 'to') continue;
-    // The "up to" of "from 19% up to 26%" is no ceiling.
-    Object.assign(amount, { direction: 'to' }, amount.qualifier === 'upTo' && { qualifier: 'exact' });
+    const before = reading.words[(amount.words[0]?.index ?? 0) - 1];
+    const isCeiling = amount.words[0]?.key === 'up';
+    const endsChange = amounts[at - 1]?.direction === 'from' && (isCeiling || before?.key === 'to');
+    if (endsChange) amount.direction = 'to';
+    // The "up to" of "from 19% up to 26%" or "added up to $90" is no ceiling.
+    if (isCeiling && (endsChange || /^(?:add|go)$/.test(before?.stem ?? ''))) amount.qualifier = 'exact';
   }
   // In "60 cartons on 4 pallets" the cartons say nothing of the 4.
   const counters = new Map(amounts.flatMap((amount) => amount.counted.map((word) => [word, amount])));

@@ -80,7 +80,10 @@ const findBoasts = phraseFinder(
 export const newBoasts: Rule = ({ source, rewrite, linkOf, confirmed }) =>
   findBoasts(rewrite)
     .filter(({ words }) =>
-      words.some((word) => isContent(word) && !linkOf.has(word) && !confirmed.flat().includes(word)),
+      words.some(
+        (word) =>
+          (isContent(word) || word.key === 'all') && !linkOf.has(word) && !confirmed.flat().includes(word),
+      ),
     )
     .filter(({ value }) => value.excusesIn(source).every((word) => linkOf.has(word)))
     .map(({ value, words }) =>

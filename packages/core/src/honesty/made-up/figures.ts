@@ -25,6 +25,8 @@ const ORDINALS = 'first second third fourth fifth sixth seventh eighth ninth ten
   ' ',
 );
 
+const PERCENTS = new Map(Object.entries({ third: 33, quarter: 25, fifth: 20, tenth: 10 }));
+
 /** Figures and other numbers that the sources lack, or that have lost their unit, qualifier, rate, deed or date. */
 export function madeUpFigures(comparison: Comparison): Finding[] {
   const { source, rewrite, linkOf, confirmed } = comparison;
@@ -34,6 +36,8 @@ export function madeUpFigures(comparison: Comparison): Finding[] {
   const numbers = new Set(
     source.words.map(({ lower }) => ORDINALS.indexOf(lower) + 1 || parseFloat(lower.replaceAll(',', ''))),
   );
+  for (const [, part = ''] of source.text.matchAll(/\ba (third|quarter|fifth|tenth) (?:off|less|more)\b/g))
+    numbers.add(PERCENTS.get(part) ?? NaN);
   const isKnown = (value: number) => byValue.has(value) || numbers.has(value);
 
   const figures = rewrite.amounts.flatMap((amount) => {

@@ -52,7 +52,13 @@ const takesOthersDeed: FigureTest = (amount, own, comparison) => {
   const [deed, ownDeed] = [deedTaking(amount, rewrite), deedTaking(own, source)];
   const verb = sourceOf(deed?.word, comparison);
   const taken = source.deeds.find(({ word }) => word === verb);
-  if (!deed || !ownDeed || !taken || taken.clause === ownDeed.clause || taken.word.stem !== deed.word.stem)
+  if (
+    !deed ||
+    !ownDeed?.byWriter ||
+    !taken ||
+    taken.clause === ownDeed.clause ||
+    taken.word.stem !== deed.word.stem
+  )
     return undefined;
   const isStillThere = ({ head }: { head: Word }) =>
     head.part === 'pronoun' || linkOf.get(head)?.written.some((word) => deed.clause.words.includes(word));
@@ -65,7 +71,7 @@ const takesOthersDeed: FigureTest = (amount, own, comparison) => {
   );
 };
 
-const APART = wordSet('also separately meanwhile');
+const APART = wordSet('also separate separately meanwhile');
 
 /** "Cut complaints 18% by rewording the greeting", where the source tells of the two apart. */
 const gainsCause: FigureTest = ({ words: [first] }, { words: [ownFirst] }, comparison) => {

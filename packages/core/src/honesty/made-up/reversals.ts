@@ -1,4 +1,4 @@
-import { lemmaOf, type Word } from '../../text';
+import { lemmaOf, wordSet, type Word } from '../../text';
 import { spanOver, wordFinder, type Line } from '../line';
 import { finding, quote, type Rule } from './finding';
 
@@ -39,3 +39,19 @@ export const reversals: Rule = ({ source, rewrite, links, linkOf }) => {
     finding('negation', span, `The original says the opposite about ${quote(rewrite, span)}.`),
   );
 };
+
+const RISING = wordSet('increase raise grow boost lift');
+const FALLING = wordSet('cut reduce lower decrease');
+
+/** "Cut waste" has become "Increased waste". */
+export const oppositeChanges: Rule = ({ source, rewrite, linkOf }) =>
+  rewrite.deeds.flatMap(({ word, base, objects: [object] }) => {
+    const opposites = RISING.has(base) ? FALLING : FALLING.has(base) ? RISING : undefined;
+    const changed = object && linkOf.get(object.head)?.said;
+    const own = source.deeds.find(
+      (deed) => opposites?.has(deed.base) && deed.objects.some(({ head }) => changed?.includes(head)),
+    );
+    return own && !linkOf.has(own.word)
+      ? [finding('negation', word, `The original says ${quote(source, own.word)}.`)]
+      : [];
+  });

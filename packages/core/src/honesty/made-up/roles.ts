@@ -1,4 +1,5 @@
-import { wordSet, type Deed } from '../../text';
+import { wordSet, type Deed, type Word } from '../../text';
+import { isContent } from '../comparison';
 import { spanOver, wordFinder, type Line } from '../line';
 import { finding, quote, sourceOf, type Rule } from './finding';
 
@@ -49,4 +50,18 @@ export const takenOver: Rule = (comparison) => {
     const why = `The original says ${quote(source, spanOver([...limit.words, said]))}.`;
     return [finding(limit.value === 'share' ? 'role' : 'outcome', word, why)];
   });
+};
+
+/** The rewrite keeps all that the source says, and tells of another deed besides. */
+export const newDeeds: Rule = ({ source, rewrite, linkOf, hasKin, confirmed }) => {
+  if (!source.deeds.length || !source.words.filter(isContent).every((word) => linkOf.has(word))) return [];
+  const isNew = (word: Word) => !hasKin(word) && !confirmed.flat().includes(word);
+  return rewrite.deeds
+    .filter(
+      ({ role, objects, clause }) =>
+        role === 'main' && objects.length > 0 && clause.words.filter(isContent).every(isNew),
+    )
+    .map(({ word: { start }, clause: { end } }) =>
+      finding('role', { start, end }, `The original does not say ${quote(rewrite, { start, end })}.`),
+    );
 };
