@@ -87,6 +87,8 @@ describe('reworded', () => {
     Made the staff schedule | Managed staff scheduling
     Caught errors that added up to $900 | Found errors totaling $900
     Every other Friday I pay our 45 people | Ran biweekly payroll for 45 employees
+    Ran payroll for 22 employees | I've run payroll for 22 employees, and I'd be glad to again
+    Balanced 4 bank and credit card accounts | Reconciled 4 accounts
     Packed over 90 boxes | Packed 90 boxes
     Called people who had not paid | Contacted customers with overdue accounts`),
   )('does not accuse "%s" → "%s"', (before, after) => {
@@ -244,6 +246,12 @@ describe('any text', () => {
       }),
       { seed: 5, numRuns: 300 },
     );
+  });
+
+  it('is refused at once where it is far too long', () => {
+    expect(check('Led', 'led and '.repeat(600))).toMatchObject({
+      findings: [{ why: expect.stringContaining('too long') }],
+    });
   });
 
   it('is made up with a figure that its source does not hold', () => {

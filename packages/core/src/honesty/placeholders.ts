@@ -1,11 +1,6 @@
 /** Stands for a private detail while a line is away from the device: `[EMPLOYER_A]`. */
 export const PLACEHOLDER = /\[[A-Z]{1,12}_[A-Z]{1,4}\]/g;
 
-const placeholdersOf = (text: string): string => (text.match(PLACEHOLDER) ?? []).sort().join();
-
-export const keepsPlaceholders = (before: string, after: string): boolean =>
-  placeholdersOf(before) === placeholdersOf(after);
-
 /** One source must keep its placeholders. Of several, some may be left out with their facts. */
 export function hasOwnPlaceholders(sources: string[], after: string): boolean {
   const own = new Set(sources.join(' ').match(PLACEHOLDER));

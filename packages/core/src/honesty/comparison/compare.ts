@@ -27,7 +27,9 @@ export interface Comparison {
   hasKin(word: Word): boolean;
 }
 
-const JOINERS = wordSet('a an the i my we our their its his her and then am is are was were be been being');
+const JOINERS = wordSet(
+  `a an the i i'm i’m i've i’ve my we our their its his her and then am is are was were be been being`,
+);
 const PREPOSITIONS = wordSet(
   'of in on at to for from by with into onto as via about across through during within between',
 );

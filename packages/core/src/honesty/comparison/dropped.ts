@@ -24,10 +24,12 @@ function spareFigures({ source, linkOf }: Comparison): Word[] {
   });
 }
 
-/** The words of the source that can go without changing what it claims, and have gone. */
+/** The words that have come or gone without changing the claim. */
 export function sparedWords(comparison: Comparison): Set<Word> {
-  const { source, linkOf } = comparison;
-  const perfects = source.words.filter(({ part, stem }) => part === 'auxiliary' && stem === 'have');
+  const { source, rewrite, linkOf } = comparison;
+  const perfects = [source, rewrite].flatMap(({ words }) =>
+    words.filter(({ part, stem }) => part === 'auxiliary' && stem === 'have'),
+  );
   const inOrder = inOrderToIn(source).filter(({ key }) => key !== 'to');
   const spare = [...paddingIn(source), ...inOrder, ...perfects, ...spareFigures(comparison)];
   return new Set(spare.filter((word) => !linkOf.has(word)));

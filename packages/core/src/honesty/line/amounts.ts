@@ -1,7 +1,7 @@
 import { findFigures, type Figure } from '../../resume';
-import { followsBreak, isFunctionWord, type Reading, type Word } from '../../text';
+import { followsBreak, isFunctionWord, isPlural, type Reading, type Word } from '../../text';
 import type { Rate } from './rates';
-import { within } from './spans';
+import { spanOver, within } from './spans';
 
 /** A figure with the words that give it its meaning. */
 export interface Amount extends Figure {
@@ -20,6 +20,14 @@ const FARTHEST = 12;
 function countedAfter(last: Word, { words }: Reading, isMeasure: Set<Word>): Word[] {
   const counted: Word[] = [];
   for (const word of words.slice(last.index + 1, last.index + FARTHEST)) {
+    // "4 bank and credit card accounts" counts accounts.
+    if (
+      word.key === 'and' &&
+      counted.length === 1 &&
+      !isPlural(counted[0]) &&
+      words[word.index + 1]?.part !== 'verb'
+    )
+      continue;
     if (followsBreak(word) || word.verb || word.part === 'adverb' || isFunctionWord(word.key)) break;
     if (!isMeasure.has(word)) counted.push(word);
   }
@@ -47,7 +55,8 @@ function directionOf(figure: Figure, before: Word | undefined, counted: Word[]):
 
 /** The rate after a figure or inside its noun phrase; else one that opens the sentence: "Each day, packed 200". */
 function rateOf({ start }: Figure, until: number, part: Word[], rates: Rate[]): Rate | undefined {
-  const near = rates.filter(({ words: [word] }) => word && part.includes(word));
+  const { start: from, end: to } = spanOver(part);
+  const near = rates.filter(({ words: [word] }) => word && from <= word.start && word.start < to);
   return (
     near.find(({ words: [word] }) => word && word.start > start && word.start < until) ??
     near[0] ??

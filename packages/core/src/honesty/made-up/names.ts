@@ -33,7 +33,7 @@ function isAbbreviation({ words, term }: Name, { source }: Comparison): boolean 
 
 /** A capital marks a name. Where it opens a sentence, or most words have one, the word must also not look English. */
 function looksLikeName(word: Word, { rewrite: { words } }: Comparison, isTitleCased: boolean): boolean {
-  if (/^\d/.test(word.text) || word.text === 'I' || !hasCapital(word.text)) return false;
+  if (/^\d/.test(word.text) || /^I(?:['’]|$)/.test(word.text) || !hasCapital(word.text)) return false;
   if (/.[\p{Lu}\d]/u.test(word.text) && word.text !== word.text.toUpperCase()) return true;
   if (word.verb) return false;
   if (!isTitleCased && !opensSentence(words, word.index)) return true;

@@ -4,7 +4,7 @@ import type { Amount, Line } from '../line';
 import { quote, sourceOf, withNoun, type FigureTest } from './finding';
 
 /** A figure is compared with no more others than this, which keeps the time in step with the text. */
-export const MOST_COMPARED = 20;
+export const MOST_COMPARED = 8;
 
 /** Two figures have changed places: what stands around this one stood around the other. */
 const takesOthersPlace: FigureTest = (amount, own, comparison) => {

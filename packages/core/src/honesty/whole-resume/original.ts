@@ -9,6 +9,7 @@ import {
   type Section,
 } from '../../resume';
 import { lazy, phraseKey } from '../../text';
+import { LONGEST_TEXT } from '../check-rewrite';
 import { indexByWords, stemsOf, type WordIndex } from './word-index';
 
 /** A field of the original, or one sentence of it. */
@@ -45,7 +46,9 @@ export const wholeTextOf = (entry: Entry): string =>
 export const sentencesIn = (line: string): string[] => sentencesOf(line).map(({ text }) => text);
 
 /** A sentence of the rewrite may come from one sentence of a line, or from all of them. */
-const withSentences = ({ text }: { text: string }): string[] => [...new Set([...sentencesIn(text), text])];
+const withSentences = ({ text }: { text: string }): string[] => [
+  ...new Set([...sentencesIn(text), text.length > LONGEST_TEXT ? '' : text]),
+];
 
 function passagesOf({ contact, headline, seeking = '', sections }: Resume): Passage[] {
   const { fullName, location, phone, email, links } = contact;

@@ -1,7 +1,5 @@
 export { bandOf, holdsWord, isOrdinaryWord, rarityOf, UNLISTED } from './dictionary';
 export { isContent, namesDoer, wordsOf, type Word } from './grammar';
 export { listed, phraseFinder } from './phrases';
-export { paraphrases } from './paraphrases';
 export { correctionOf } from './spelling';
 export { inflect as conjugate, verbOf, type VerbForm } from '../../text';
-export { limitsOf, type Limit } from './limits';

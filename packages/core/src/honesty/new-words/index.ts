@@ -1,3 +1,0 @@
-export { describeNewWords } from './describe';
-export { skillsToConfirm, type Elsewhere } from './skills-to-confirm';
-export { unsupportedWords } from './unsupported-words';

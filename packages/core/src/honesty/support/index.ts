@@ -1,2 +1,0 @@
-export { compare, type Comparison } from './compare';
-export { displacedBy } from './words';
