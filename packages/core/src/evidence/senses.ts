@@ -1,9 +1,10 @@
 import { isAcronym, lazy, phraseKey, tokensOf } from '../text';
 import { lookUp } from '../vocabulary';
+import { isOrdinaryWord } from '../vocabulary/wording';
 import { blend, cosine, type Meanings, type Vector } from './meanings';
 import type { Passage } from './passages';
 import SENSES from './senses.json';
-import type { Showing } from './showings';
+import { isShortAcronym, type Showing } from './showings';
 
 /** A wording, and the posting's text around it. */
 export interface Asked {
@@ -17,7 +18,7 @@ export type Agreement = 'same' | 'unsure' | 'other';
 const USUAL_SENSE = 0.04;
 const [UNSURE_MARGIN, OTHER_MARGIN] = [0.05, 0.14];
 /** A word whose senses nobody has listed must at least turn up in like company: "procured new clients" is no procurement. */
-const LIKE_COMPANY = { acronym: 0.1, verb: 0.17 };
+const LIKE_COMPANY = 0.16;
 
 const glossesByKey = lazy(
   () => new Map(Object.entries(SENSES).map(([word, glosses]) => [phraseKey(word), glosses])),
@@ -36,6 +37,15 @@ function disagreement(senses: Vector[], ours: Vector, theirs: Vector): number {
   const margin = (own: number[], other: number[]) =>
     Math.max(...own) - (own[other.indexOf(Math.max(...other))] ?? 0);
   return Math.min(margin(a, b), margin(b, a));
+}
+
+/** A lone word may mean anything, but office skills and languages turn up in every trade, and coined names mean one thing. */
+function needsCompany(written: string, { how }: Showing, { wording }: Asked): boolean {
+  const term = lookUp(written) ?? lookUp(wording);
+  if (tokensOf(written).length > 1) return false;
+  if (how === 'wordForm') return true;
+  if (term && (term.commonplace || term.kind === 'licence' || term.field === 'admin' || term.field === 'languages')) return false;
+  return isShortAcronym(written) || isOrdinaryWord(written.toLowerCase()) || (!term && isAcronym(written));
 }
 
 /** Whether the resume and the posting mean the same by the word that links them, judged by the company it keeps. */
@@ -68,10 +78,8 @@ export function agreementOn(
     const margin = Math.max(...margins);
     return margin > OTHER_MARGIN ? 'other' : margin > UNSURE_MARGIN ? 'unsure' : 'same';
   }
-  const isUnknownAcronym = isAcronym(written) && asked.context && !lookUp(written);
-  const isLoneVerb = showing.how === 'wordForm' && !written.includes(' ');
-  if (!isUnknownAcronym && !isLoneVerb) return 'same';
-  return cosine(...contextsOf(phraseKey(written))) < LIKE_COMPANY[isLoneVerb ? 'verb' : 'acronym']
-    ? 'unsure'
-    : 'same';
+  if (!passage.isStatement || !needsCompany(written, showing, asked)) return 'same';
+  const [ours, theirs] = contextsOf(phraseKey(written));
+  const company = cosine(ours, blend([[theirs, 1], [embed(asked.wording), 1]]));
+  return company < LIKE_COMPANY ? 'unsure' : 'same';
 }
