@@ -44,7 +44,11 @@ function needsCompany(written: string, { how }: Showing, { wording }: Asked): bo
   const term = lookUp(written) ?? lookUp(wording);
   if (tokensOf(written).length > 1) return false;
   if (how === 'wordForm') return true;
-  if (term && (term.commonplace || term.kind === 'licence' || term.field === 'admin' || term.field === 'languages')) return false;
+  if (
+    term &&
+    (term.commonplace || term.kind === 'licence' || term.field === 'admin' || term.field === 'languages')
+  )
+    return false;
   return isShortAcronym(written) || isOrdinaryWord(written.toLowerCase()) || (!term && isAcronym(written));
 }
 
@@ -76,10 +80,20 @@ export function agreementOn(
   });
   if (margins.length > 0) {
     const margin = Math.max(...margins);
-    return margin > OTHER_MARGIN ? 'other' : margin > UNSURE_MARGIN ? 'unsure' : 'same';
+    return margin > OTHER_MARGIN
+      ? 'other'
+      : margin > (showing.how === 'literal' ? UNSURE_MARGIN : 0)
+        ? 'unsure'
+        : 'same';
   }
   if (!passage.isStatement || !needsCompany(written, showing, asked)) return 'same';
   const [ours, theirs] = contextsOf(phraseKey(written));
-  const company = cosine(ours, blend([[theirs, 1], [embed(asked.wording), 1]]));
+  const company = cosine(
+    ours,
+    blend([
+      [theirs, 1],
+      [embed(asked.wording), 1],
+    ]),
+  );
   return company < LIKE_COMPANY ? 'unsure' : 'same';
 }

@@ -27,7 +27,7 @@ const CERTAIN = rows(`
     wordForm | Sort about 80 parcels an hour | parcel sorting
     otherName | Performed venipuncture | phlebotomy
     otherName | Certified Public Accountant | CPA
-    otherName | Ran the A/P cycle | accounts payable
+    otherName | Ran A/P for two shops | accounts payable
     otherName | Used Salesforce and other customer relationship management tools | CRM system
     narrower | Charted in Epic | electronic medical records
     narrower | Tuned PostgreSQL | SQL
@@ -101,6 +101,13 @@ const DOUBTFUL = rows(`
     another meaning | Wrote a marketing strategy | strategic marketing
     another trade’s term | Filed sales tax returns | sales
     another trade’s term | Filed sales tax returns | selling
+    a product’s words | Built sheets to track each campaign monitor by monitor | email marketing
+    a thing, not the work | Sought personal learning and development opportunities | training and development
+    a narrowed object | Managed the operation of the copier | operations management
+    a grade | Earned three C’s in math | programming
+    a chain of names | Distributed mail to each floor | mail center
+    another name’s words | Studied human resource management | resource allocation
+    a verb’s other sense | Delivered $2M in savings | delivery
     a letter | Briefed the C suite | programming
     another object | Managed accounting operations | operations management`);
 

@@ -1,6 +1,8 @@
 import {
   findPhrases,
+  hasCapital,
   isFunctionWord,
+  isJoined,
   isPlural,
   memoizeLines,
   phraseKey,
@@ -84,9 +86,30 @@ const literally: Way = (_, { wording, key, unlisted }, names) => {
 const isPlainlyA = (kind: Term, wanted: Term): boolean =>
   kind.kind !== 'skill' && kind.kind !== 'knowledge' && Boolean(kind.isA?.includes(wanted.name));
 
-/** "Audits" and "care plans" are things. Whoever names them may not have done the auditing or the planning. */
-const isOnlyProduct = (tokens: readonly Token[], { term, last }: Mention): boolean =>
-  term.kind === 'skill' && term.name.endsWith('ing') && isPlural(tokens[last]);
+/** Whether a name, where it stands, can only mean its term. */
+function isPlainName(text: string, { term, wording, unsure, first }: Mention, { start, end }: Span): boolean {
+  const { words, opening } = readLine(text);
+  const last = words.find((word) => word.end === end);
+  const next = last && words[last.index + 1];
+  const isWork = term.kind === 'skill' || term.kind === 'knowledge';
+  const isCredential = term.kind === 'licence' && !term.everyday && !opening;
+  return !(
+    unsure ||
+    // It is part of another name, or shares words with one: "human resource management".
+    namesIn(text).named.some(
+      (other) =>
+        other.first <= first &&
+        first <= other.last &&
+        (other.first < first || other.last > (last?.index ?? first)),
+    ) ||
+    (isShortAcronym(wording) && !text.slice(start, end).includes('/') && !isCredential) ||
+    // "To monitor campaign monitor hours" names no product.
+    (hasCapital(wording.charAt(0)) && !hasCapital(text.charAt(start))) ||
+    // "Audits" and "recruitment fairs" are things, and whoever names them may not have done the work.
+    (isWork && term.name.endsWith('ing') && isPlural(last)) ||
+    (isWork && isJoined(next) && next.part === 'noun')
+  );
+}
 
 const byName: Way = (text, { terms, wording }, { tokens, mentions }) =>
   mentions.flatMap((mention): Showing[] => {
@@ -94,18 +117,16 @@ const byName: Way = (text, { terms, wording }, { tokens, mentions }) =>
     const isSame = terms.includes(term);
     if (!isSame && !broaderTerms(term).some((broader) => terms.includes(broader))) return [];
     const span = spanOf(tokens, mention);
-    const isCredential = term.kind === 'licence' && !term.everyday && !readLine(text).opening;
     // Knowing CPR is not a CPR certification.
     const lacksPaper = /certific\w+$/i.test(wording) && !/certif/i.test(text);
-    const isPlain =
-      !lacksPaper &&
-      !mention.unsure &&
-      !mention.nested &&
-      !isOnlyProduct(tokens, mention) &&
-      (isCredential || !isShortAcronym(text.slice(span.start, span.end)));
-    const sure =
-      isPlain && terms.length === 1 && (isSame || terms.some((wanted) => isPlainlyA(term, wanted)));
-    return [{ how: isSame ? 'otherName' : 'narrower', sure, ...span }];
+    const follows = terms.length === 1 && (isSame || terms.some((wanted) => isPlainlyA(term, wanted)));
+    return [
+      {
+        how: isSame ? 'otherName' : 'narrower',
+        sure: follows && !lacksPaper && isPlainName(text, mention, span),
+        ...span,
+      },
+    ];
   });
 
 /** Each way to name a deed, by its verb and the last words of an object: keep, ledger and keep, general, ledger. */
@@ -114,14 +135,17 @@ const deedsIn = memoizeLines((text) => {
   const isOwn = ({ byWriter, negated, word }: Deed) => byWriter && !negated && !names.unclaimed[word.index];
   return readLine(text)
     .deeds.filter(isOwn)
-    .flatMap(({ word, objects, role, particle }) =>
-      objects.flatMap(({ words, head }) => {
+    .flatMap(({ word, form, objects, role, particle }) =>
+      objects.flatMap(({ words, head, phrases }) => {
         const upToHead = words.filter(({ index, key }) => index <= head.index && !isFunctionWord(key));
         return Array.from({ length: upToHead.length + 1 }, (_, length) => {
           const object = upToHead.slice(upToHead.length - length);
           const name: [string, ...string[]] = [word.stem, ...object.map(({ key }) => key)];
-          // "Processed work orders" is not order processing.
-          const isWhole = length === 0 || upToHead.at(-length - 1)?.part !== 'noun';
+          // "Processed work orders" is not order processing, and a lone "budget" amid a line may be no verb.
+          const isWhole =
+            length === 0
+              ? word.index === 0 || form === 'past'
+              : upToHead.at(-length - 1)?.part !== 'noun' && phrases[0]?.preposition !== 'of';
           return {
             name: name.join(' '),
             // A lone verb says too little to stand for another name.
@@ -135,15 +159,19 @@ const deedsIn = memoizeLines((text) => {
     );
 });
 
-const asDeed: Way = (text, { deed, terms, wording }) => {
-  // "Operated a crane" is not operations, so a lone noun must be a skill that we know, or the verb's own -ing.
-  const isTelling = deed && (deed.length > 1 || terms.length > 0 || wording.endsWith('ing'));
+const asDeed: Way = (text, { deed, terms, wording, key }) => {
+  // Many lone nouns have drifted from their verbs: "operated a crane" is not operations, nor "delivered savings" delivery.
+  const isTelling =
+    deed !== undefined &&
+    (deed.length > 1 || wording.endsWith('ing') || (terms.length > 0 && /ions?$/.test(wording)));
+  // From a deed to one name of a skill, and from that to a third, is a step too many.
+  const isMainName = terms.some(({ name }) => phraseKey(name) === key);
   const own = deed?.join(' ');
   return deedsIn(text)
     .filter(({ name, skills }) => name === own || skills.some((skill) => terms.includes(skill)))
     .map(({ name, sure, start, end }) => ({
       how: 'wordForm',
-      sure: sure && (name !== own || Boolean(isTelling)),
+      sure: sure && (name === own ? isTelling : isMainName),
       start,
       end,
     }));

@@ -1,5 +1,5 @@
 import { addTo } from '../lists';
-import { isActionNoun, isFunctionWord, lazy, stemOf, tokenize, verbOf, wordKeysOf } from '../text';
+import { isActionNoun, isFunctionWord, isPlural, lazy, stemOf, tokenize, verbOf, wordKeysOf } from '../text';
 import { allNames, lookUp, type Name, type Term } from './term';
 
 /** A verb's stem, and the keys of what it is done to. */
@@ -37,7 +37,7 @@ export function termMeantBy(wording: string): Term | undefined {
   const named = lookUp(wording);
   if (named) return named;
   const [verb, ...object] = tokenize(wording).filter(({ key }) => !isFunctionWord(key));
-  if (!verb || !verbOf(verb.key)) return undefined;
+  if (!verb || !verbOf(verb.key) || (isPlural(verb) && object.length === 0)) return undefined;
   return skillsDoneBy([verb.stem, ...object.map(({ key }) => key)]).find(
     ({ commonplace }) => object.length > 0 || !commonplace,
   );
