@@ -1,5 +1,5 @@
 export { answerAbout, answerId, setAnswer, withoutAnswer } from './answers';
-export { certainlyShows } from './showings';
+export { certainlyShows, showingOf } from '../vocabulary';
 export type { Certainty, Evidence, TermMatch } from './evidence';
 export { matchTerms, provenMatches } from './match';
 export { cosine, readMeanings, type Meanings, type Vector } from './meanings';

@@ -1,13 +1,12 @@
 import type { KeyTerm } from '../posting';
 import type { Resume, TermAnswer } from '../resume';
-import { lookUp } from '../vocabulary';
+import { lookUp, certainlyShows, showingOf, surestFirst, type Showing } from '../vocabulary';
 import { answerAbout } from './answers';
 import type { Evidence, TermMatch } from './evidence';
-import { readMeanings, type Meanings } from './meanings';
+import type { Meanings } from './meanings';
 import { passagesOf, placeOf, type Passage } from './passages';
 import { likeliestFirst, proposalsFor } from './proposer';
 import { agreementOn } from './senses';
-import { certainlyShows, showingOf, surestFirst, type Showing } from './showings';
 
 /** A passage whose own words show a wording, or seem to. */
 interface Sighting extends Showing {
@@ -107,11 +106,7 @@ function provenMatch(resume: Resume, term: KeyTerm, passages: Passage[], sightin
 }
 
 /** `matchTerms` without its guesses: a term that nothing proves, and nobody has confirmed, is missing. */
-export function provenMatches(
-  resume: Resume,
-  terms: KeyTerm[],
-  meanings = readMeanings(new Uint8Array()),
-): TermMatch[] {
+export function provenMatches(resume: Resume, terms: KeyTerm[], meanings: Meanings): TermMatch[] {
   const passages = passagesOf(resume);
   return terms.map((term) => provenMatch(resume, term, passages, sightingsOf(term, passages, meanings)));
 }

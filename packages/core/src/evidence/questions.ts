@@ -1,11 +1,10 @@
 import type { Resume } from '../resume';
 import { hasCapital } from '../text';
-import { termMeantBy } from '../vocabulary';
+import { termMeantBy, isShortAcronym } from '../vocabulary';
 import { setAnswer } from './answers';
 import { listFor } from './claims';
 import type { Evidence, TermMatch } from './evidence';
 import { passagesOf } from './passages';
-import { isShortAcronym } from './showings';
 
 const MOST_QUESTIONS = 8;
 const [REQUIRED_FIRST, LINES_FIRST] = [0.08, 0.1];

@@ -1,10 +1,9 @@
 import { isAcronym, lazy, phraseKey, tokensOf } from '../text';
-import { lookUp } from '../vocabulary';
+import { lookUp, isShortAcronym, type Showing } from '../vocabulary';
 import { isOrdinaryWord } from '../vocabulary/wording';
 import { blend, cosine, type Meanings, type Vector } from './meanings';
 import type { Passage } from './passages';
 import SENSES from './senses.json';
-import { isShortAcronym, type Showing } from './showings';
 
 /** A wording, and the posting's text around it. */
 export interface Asked {

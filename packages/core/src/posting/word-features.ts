@@ -82,7 +82,6 @@ export function termFeatures(term: Term, posting: Survey): Features {
     'term.isRelated':
       posting.related.has(term) || relatedTerms(term).some((other) => posting.terms.has(other)),
     'term.hasBroader': Boolean(term.isA),
-    'term.described': Boolean(term.shownBy),
     'term.hasOtherNames': term.aka.length > 0,
     'term.commonplace': Boolean(term.commonplace),
   };

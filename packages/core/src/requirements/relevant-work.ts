@@ -4,8 +4,8 @@ import { tokenize, wordSet, type Token } from '../text';
 import {
   compareTitles,
   findTerms,
-  findWording,
   lookUp,
+  showingOf,
   titleFamilyOf,
   titleLikeness,
   type Term,
@@ -41,13 +41,13 @@ const isSameWork = (title: string, work: string): boolean =>
 
 function showingOfTerm({ title, bullets }: Entry, term: Term, wording: string): Showing {
   const inTitle =
-    tellingWords(wording).every((word) => holdsWord(tokenize(title), word)) || findWording(title, wording);
+    tellingWords(wording).every((word) => holdsWord(tokenize(title), word)) || showingOf(title, wording);
   if (
     inTitle ||
     (term.kind !== 'tool' && titleFamilyOf(`${wording} specialist`) && isSameWork(title, wording))
   )
     return 'central';
-  const lines = countOf(bullets, ({ text }) => findWording(text, wording));
+  const lines = countOf(bullets, ({ text }) => showingOf(text, wording));
   const isUsual = usualTerms(title).includes(term);
   if (lines > 0 && (term.kind === 'tool' || isUsual)) return 'central';
   return lines > 0 || isUsual ? 'passing' : 'absent';

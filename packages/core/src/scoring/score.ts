@@ -1,4 +1,4 @@
-import { matchTerms, provenMatches, readMeanings, type Meanings, type TermMatch } from '../evidence';
+import { matchTerms, provenMatches, type Meanings, type TermMatch } from '../evidence';
 import { sumOf } from '../lists';
 import type { Target } from '../posting';
 import type { LayoutFacts, Resume } from '../resume';
@@ -30,7 +30,7 @@ export const scoreResume = (input: ScoreInput, meanings: Meanings): Score =>
   scoreOf(input, matchTerms(input.resume, input.target.terms, meanings), meanings);
 
 /** The same total. No guess ever wins a point, so none has to be made. */
-export const scoreTotal = (input: ScoreInput, meanings = readMeanings(new Uint8Array())): number =>
+export const scoreTotal = (input: ScoreInput, meanings: Meanings): number =>
   scoreOf(input, provenMatches(input.resume, input.target.terms, meanings), meanings).total;
 
 function scoreOf(

@@ -10,7 +10,6 @@ export interface Term {
   kind: TermKind;
   field: Field;
   aka: string[];
-  shownBy?: string[];
   isA?: string[];
   parts?: string[];
   goesWith?: string[];
@@ -34,20 +33,8 @@ type Entry = Omit<Term, 'field' | 'aka'> & Partial<Pick<Term, 'aka'>>;
 
 /** Every term gets every key, since objects of one shape are quicker both to make and to read. */
 function termOf(entry: Entry, field: Field): Term {
-  const {
-    name,
-    kind,
-    aka = [],
-    shownBy,
-    isA,
-    parts,
-    goesWith,
-    unlike,
-    everyday,
-    commonplace,
-    setPhrase,
-  } = entry;
-  return { name, kind, field, aka, shownBy, isA, parts, goesWith, unlike, everyday, commonplace, setPhrase };
+  const { name, kind, aka = [], isA, parts, goesWith, unlike, everyday, commonplace, setPhrase } = entry;
+  return { name, kind, field, aka, isA, parts, goesWith, unlike, everyday, commonplace, setPhrase };
 }
 
 export const allTerms = lazy((): Term[] =>

@@ -65,7 +65,7 @@ it('keeps the clean layout’s points out of the new score', () => {
   const review = reviewOf({}, { checked: true, columns: true, textInImages: true });
   const scores = scoresOf(engine, review);
   expect(scores).toMatchObject({ fromChanges: 0, fromCleanLayout: 8 });
-  expect(scores.after.total).toBe(scoreTotal(review.snapshot));
+  expect(scores.after.total).toBe(scoreTotal(review.snapshot, meanings));
 });
 
 it('gives no points for a term that the user edited out', async () => {

@@ -2,6 +2,7 @@ import type { TermMatch } from '@honest-resume/core/evidence';
 import { counted } from '@honest-resume/core/lists';
 import type { Target, TermEdits } from '@honest-resume/core/posting';
 import type { Score } from '@honest-resume/core/scoring';
+import type { Reach } from '@honest-resume/core/tailoring';
 import { memo, useDeferredValue, useMemo, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import type { Snapshot } from '@/storage/schema';
@@ -29,28 +30,31 @@ interface FreeCheckProps {
   changeDraft: ChangeDraft;
 }
 
-function outlookOf({ total, matches }: Score, reachable: number): string {
+function outlookOf({ total, matches }: Score, { byRewording, byConfirming }: Reach): string {
   const missing = matches.filter(({ state }) => state === 'missing').length;
-  const reach =
-    reachable > total
-      ? `Rewording alone can reach ${reachable}.`
-      : 'Rewording is unlikely to raise this score, though it can still tighten and reorder your lines.';
-  if (missing === 0) return reach;
-  return `${reach} It cannot add the ${counted(missing, 'term')} that your resume does not show.`;
+  return [
+    byRewording > total
+      ? `Rewording alone can reach ${byRewording}.`
+      : 'Rewording alone will not raise it, though tailoring can still sharpen and reorder your lines.',
+    byConfirming > byRewording && `If the answers below are yes, it can reach ${byConfirming}.`,
+    missing > 0 && `Tailoring cannot add the ${counted(missing, 'term')} that your resume does not show.`,
+  ]
+    .filter(Boolean)
+    .join(' ');
 }
 
 /** Planning the edits takes longer than scoring, so the score is drawn first. */
-function useReach(snapshot: Snapshot): number | undefined {
+function useReach(snapshot: Snapshot): Reach | undefined {
   const engine = useEngine();
   const isSettled = useDeferredValue<Snapshot | null>(snapshot, null) === snapshot;
   return useMemo(
-    () => (isSettled ? engine.reachOf(snapshot, engine.meanings).byRewording : undefined),
+    () => (isSettled ? engine.reachOf(snapshot, engine.meanings) : undefined),
     [engine, isSettled, snapshot],
   );
 }
 
 function Summary({ score, snapshot }: { score: Score; snapshot: Snapshot }) {
-  const reachable = useReach(snapshot);
+  const reach = useReach(snapshot);
   const required = score.matches.filter(({ term }) => term.required);
   const counted = required.length > 0 ? required : score.matches;
   const name = required.length > 0 ? 'Required terms' : 'Key terms';
@@ -63,7 +67,7 @@ function Summary({ score, snapshot }: { score: Score; snapshot: Snapshot }) {
             {name}: {counted.filter(({ state }) => state === 'found').length} of {counted.length}
           </Text>
           <Text variant="small" tone="muted">
-            Your score now is {score.total}. {reachable !== undefined && outlookOf(score, reachable)}
+            Your score now is {score.total}. {reach && outlookOf(score, reach)}
           </Text>
         </Stack>
       </Row>

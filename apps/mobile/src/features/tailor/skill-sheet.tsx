@@ -35,7 +35,7 @@ interface ClaimDraft {
 const WHICH = 'Which one do you have?';
 const WHERE = 'Where did you use it?';
 const NO_JOB = 'no job';
-const LIST_NAMES = { skills: 'Skills', certificates: 'Certifications' };
+export const LIST_NAMES = { skills: 'Skills', certificates: 'Certifications' };
 
 const jobNamesOf = ({ sections }: Resume): Record<string, string> =>
   Object.fromEntries(

@@ -4,11 +4,13 @@ import type { Resume, TermAnswer } from '@honest-resume/core/resume';
 import { Fragment, useMemo, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { Button } from '@/ui/button';
+import { Highlighted } from '@/ui/highlighted';
 import { Undo2Icon } from '@/ui/icons';
 import { Card, Row, Rule, Stack } from '@/ui/layout';
 import { Quote } from '@/ui/quote';
 import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
+import { LIST_NAMES } from './skill-sheet';
 
 interface QuestionProps {
   resume: Resume;
@@ -17,8 +19,28 @@ interface QuestionProps {
   onChange: (change: (resume: Resume) => Resume) => unknown;
 }
 
+function Preview({ resume, asked }: Omit<QuestionProps, 'onChange'>) {
+  const engine = useEngine();
+  const after = useMemo(() => engine.previewOf(resume, asked, engine.meanings), [engine, resume, asked]);
+  if (after) {
+    const text = `With a yes: “${after}”`;
+    const written = engine.certainlyShows(text, asked.wording);
+    return <Highlighted variant="small" text={text} spans={written ? [written] : []} />;
+  }
+  const isWritten = engine.showingOf(asked.quote ?? '', asked.wording)?.how === 'literal';
+  return (
+    <Text variant="small">
+      With a yes,{' '}
+      {isWritten
+        ? 'it counts as found'
+        : `tailoring adds it under ${LIST_NAMES[engine.listFor(asked.wording)]}`}
+      .
+    </Text>
+  );
+}
+
 /** A question that one tap answers. */
-export function OpenQuestion({ asked, onChange }: QuestionProps) {
+export function OpenQuestion({ resume, asked, onChange }: QuestionProps) {
   const engine = useEngine();
   const answer = (yes: boolean) => onChange((old) => engine.withAnswer(old, asked, yes));
   return (
@@ -27,6 +49,7 @@ export function OpenQuestion({ asked, onChange }: QuestionProps) {
       {!!asked.quote && (
         <Quote>{asked.lineId ? asked.quote : `We ask because you wrote “${asked.quote}”`}</Quote>
       )}
+      <Preview resume={resume} asked={asked} />
       <Row wrap>
         <Button grow label="Yes" onPress={() => answer(true)} />
         <Button grow label="No" onPress={() => answer(false)} />

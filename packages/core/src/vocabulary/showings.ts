@@ -11,23 +11,15 @@ import {
   tokenize,
 } from '../text';
 import type { Deed, Stretch, Token } from '../text';
-import {
-  broaderTerms,
-  deedOf,
-  meansName,
-  namesIn,
-  namesWithKey,
-  sensesOf,
-  skillsDoneBy,
-  spanOf,
-  termMeantBy,
-  type Mention,
-  type Span,
-  type Term,
-} from '../vocabulary';
+import { deedOf, skillsDoneBy, termMeantBy } from './meant-by';
+import { spanOf, type Mention, type Span } from './mentions';
+import { namesIn } from './names-in';
+import { broaderTerms } from './relations';
+import { meansName } from './senses';
+import { namesWithKey, sensesOf, type Term } from './term';
 
 /** The ways in which a text's own words can show a wording, surest first. */
-export const HOWS = ['literal', 'otherName', 'narrower', 'wordForm'] as const;
+const HOWS = ['literal', 'otherName', 'narrower', 'wordForm'] as const;
 
 export interface Showing extends Span {
   how: (typeof HOWS)[number];

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { rows } from '../testing';
-import { allTerms, lookUp } from '../vocabulary';
+import { allTerms, lookUp } from './term';
 import { certainlyShows, showingOf } from './showings';
 
 const CERTAIN = rows(`
