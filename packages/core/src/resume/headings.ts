@@ -83,6 +83,8 @@ export function standardKindOf(written: string): SectionKind | undefined {
   const parts = partsOf(heading);
   if (!areStandard(parts, heading)) return undefined;
   const kinds = parts.map(kindOfPart);
+  const opensWithQualifiers = parts[0]?.every((word) => lookUp(word) === 'qualifier');
+  if (opensWithQualifiers && parts.at(-1)?.at(-1) === 'skill') return 'skills';
   // In "Work and Volunteer Experience" and "Teaching & Research Experience" the last noun covers both.
   if (kinds[0] === undefined && parts[0]?.includes('leadership'))
     return kinds[1] === 'experience' ? 'experience' : 'volunteering';

@@ -124,7 +124,7 @@ function withWording(text: string, period: Period, first: DateMention, last: Dat
   const after = REMARK_AFTER.exec(text.slice(last.end, last.end + REACH.after))?.[0] ?? '';
   const [from, end] = [last.start - before.length, last.end + after.length];
   const endWritten = (before || after || last.seasonal) && period.endDate ? text.slice(from, end) : undefined;
-  if (!season && !endWritten) return period;
+  if (!season && !endWritten && !before) return period;
   const startWritten = first === last ? endWritten : season;
   return { ...period, start: Math.min(period.start, from), end, bareYear: false, startWritten, endWritten };
 }

@@ -25,7 +25,7 @@ const LEAD_IN = new RegExp(
 );
 /** A separator, a bracket, an address, a number, or a comma other than that of "Jr." or "Lee, Ann". */
 const NAME_END =
-  /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d|[A-Za-z-]+ ?:)|, (?![JS]r\b|I{2,3}\b|[A-Z][a-z]{2,}$)/;
+  /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d|[A-Za-z-]+(?: No\.?| Id)? ?:)|, (?![JS]r\b|I{2,3}\b|[A-Z][a-z]{2,}$)/;
 /** Between the first name and the last: Charles "Chuck" Ames, Mary (Long) Price. */
 const OTHER_NAME = /^(\S+(?: \p{Lu}\.)?)( [("“'‘](?:n[ée]e )?\p{Lu}[\p{L}.]+[)"”'’])(?= \p{Lu})/u;
 const LAST_NICKNAME = /^(\S+ \S+)( ["“]\p{Lu}\p{Ll}+["”])$/u;

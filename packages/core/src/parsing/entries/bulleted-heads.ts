@@ -1,6 +1,6 @@
 import { lookAlike, revised } from '../layout/cells';
 import { firstCellOf, rowOf, type Row } from '../layout/rows';
-import { hasDate, hasRange } from '../words/dates';
+import { hasRange, periodsOf } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
 import { opensWithVerb } from '../words/verbs';
 import { isTitle } from '../words/names';
@@ -13,7 +13,8 @@ const LONGEST_HEAD = 130;
 /** A name with a date, with something beside it, or with lines of its own under it. */
 function mayHead(row: Row, next: Row | undefined): boolean {
   const { text, x, size, cells } = row;
-  if (hasDate(text) && readJobSentence(text)) return true;
+  const [period] = periodsOf(text);
+  if (period && ((period.isRange && period.start === 0) || readJobSentence(text))) return true;
   if (text.length > LONGEST_HEAD || capitalizedShare(text) < 0.5 || opensWithVerb(text)) return false;
   return (
     headPeriodsOf(text).length > 0 ||

@@ -7,7 +7,7 @@ import { splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
 import { HEAD_SCORE, type JudgedLine } from './head-lines';
 import { isAside } from './head-text';
-import { isPostDetail, LIST_LABEL } from './labels';
+import { FIELD_LABEL, isPostDetail, LIST_LABEL } from './labels';
 import type { Reader } from './reader';
 import { holdsTitle, isDated, isTrailer, MOST_HEAD_LINES, spaceAbove, splitHead } from './split-head';
 
@@ -100,14 +100,27 @@ const isDatedEntry = (head: JudgedLine[]): boolean =>
 /** One date with no name, which may follow its entry's description. */
 const isOnlyDates = (head: JudgedLine[]): boolean =>
   countOf(head, isDated) === 1 &&
-  head.every((line) => (line.period && shareOf(line.period, line.text) > 0.8) || isTrailer(line));
+  head.every(
+    (line) =>
+      (line.period && shareOf(line.period, line.text.replace(FIELD_LABEL, '')) > 0.8) || isTrailer(line),
+  );
 
 /** Lines above a head's date that belong to the entry before: those cut off by a wider gap than any below them. */
 function strayCount({ head, body }: EntryLines, model: JudgedLine[], reader: Reader): number {
   const upToDate = head.slice(0, head.findIndex(isDated) + 1);
   if (upToDate.length < 2) return 0;
   // A title among them is an entry of its own, which `splitHead` will part.
-  if (upToDate.slice(0, -1).some((line) => holdsTitle(line, reader) || isAside(line.text))) return 0;
+  const named = upToDate.findIndex((line) => holdsTitle(line, reader) || isAside(line.text));
+  const isNamedAbove = named >= 0 && named < upToDate.length - 1;
+  if (isNamedAbove) {
+    const [title, above] = [upToDate[named] as JudgedLine, upToDate[named - 1]];
+    const isCutOff =
+      above &&
+      title.pitch !== undefined &&
+      spaceAbove(title) >
+        Math.max(...upToDate.filter((line) => line !== title).map(spaceAbove)) + title.size / 2;
+    return isCutOff && !isAside(title.text) ? named : 0;
+  }
   // So do those above a line that is set as the section's first head opens.
   const opening = upToDate.slice(0, -1).findIndex((line) => lookAlike(line, model[0] ?? line));
   const isOwnLook = body.every((line) => !lookAlike(line, model[0] ?? line));

@@ -73,7 +73,12 @@ const isList = (text: string): boolean =>
   !wordsOf(text).some(({ isLegalForm, key }) => isLegalForm && key.length > 2);
 
 function scorePunctuation(text: string, period: Period | undefined): number {
-  const ending = when(/[.;]$/.test(text) && !ABBREVIATION.test(text), -2);
+  const ending = when(
+    /[.;]$/.test(text) &&
+      !ABBREVIATION.test(text) &&
+      !(text.includes(', ') && capitalizedShare(text) === 1 && isLikelyTitle(text)),
+    -2,
+  );
   if (period) return ending;
   return ending + (text.endsWith(':') ? -3 : when(OTHER_LABEL.test(text), -2.5)) + when(isList(text), -2);
 }
@@ -81,7 +86,7 @@ function scorePunctuation(text: string, period: Period | undefined): number {
 function scoreNames(text: string, capitalized: number, reader: Reader): number {
   const namesStudy =
     reader.kind === 'education' &&
-    capitalized > 0.5 &&
+    (capitalized > 0.5 || (wordsOf(text)[0]?.isDegree && text.length < 70)) &&
     reader.title(text) + reader.organization(text.slice(0, 40)) > 0;
   const namesEither = reader.title(text) === CERTAIN || organizationEvidence(text) >= LIKELY_ORGANIZATION;
   return when(namesStudy, 2.5) + (hasPlaceholder(text) ? 3 : when(namesEither, 1));
@@ -154,13 +159,11 @@ function settingScorer(lines: JudgedLine[]): (line: JudgedLine) => number {
   const bodyX = commonest(descriptions, ({ x }) => Math.round(x)) ?? 0;
   const headX = lines.find(({ headScore }) => headScore >= HEAD_SCORE)?.x ?? 0;
   const listsAreIndented = descriptions.length > 0 && bodyX > headX + 4;
-  // Some resumes put a bullet before each job, and its description under that.
-  const markedHead = lines[0]?.mark === 'bullet' && lines[0].period ? lines[0] : undefined;
 
   return (line) => {
     const { x, mark, period, cells, rows } = line;
     const isOutdented = x < bodyX - 4;
-    const mayLead = isOutdented || (markedHead && period && x < markedHead.x + 2);
+    const mayLead = isOutdented && !period?.bareYear;
     const isInList = !mark && Math.abs(x - bodyX) < 2;
     return (
       when(mark === 'bullet' && !(period && readJobSentence(line.text)), mayLead ? -2 : -5) +

@@ -1,5 +1,6 @@
+import { countOf } from '../../lists';
 import { anyOf, inAnyLanguage } from '../../resume';
-import { revised } from '../layout/cells';
+import { lookAlike, revised } from '../layout/cells';
 import { rowOf, type Row } from '../layout/rows';
 import { hasPlaceholder } from '../words/names';
 
@@ -35,12 +36,25 @@ export function isFieldLabel(text: string): boolean {
 }
 
 /** Forms such as Europass set each label in a column of its own. It is joined to its value. */
-export function joinLabel(row: Row): Row {
+export function joinLabel(row: Row, index: number, rows: Row[]): Row {
   const label = row.cells[0];
   const value = row.cells[1];
   if (!label || !value || label.text.length > LONGEST_LABEL) return row;
   if (LIST_LABEL.test(label.text)) return rowOf(row.cells.slice(1), row);
-  if (!isFieldLabel(label.text) || hasPlaceholder(label.text)) return row;
+  // In a form, whatever stands among the labels that we know is one too.
+  const isKnown = ({ cells: [other, beside] }: Row) =>
+    other &&
+    beside &&
+    other !== label &&
+    other.x === label.x &&
+    lookAlike(other, label) &&
+    isFieldLabel(other.text) &&
+    !hasPlaceholder(other.text);
+  const isInForm = () =>
+    !/\d/.test(label.text) &&
+    label.text.length < 20 &&
+    countOf(rows.slice(Math.max(0, index - 5), index + 5), isKnown) > 1;
+  if ((!isFieldLabel(label.text) || hasPlaceholder(label.text)) && !isInForm()) return row;
   const text = `${withoutColon(label.text)}: ${value.text.replace(/^: */, '')}`;
   return rowOf([revised(value, { text }), ...row.cells.slice(2)], row);
 }

@@ -7,6 +7,7 @@ import { isPlace, isStreetAddress } from '../words/places';
 import { isLink } from '../words/reach';
 import { textsOf, type JudgedLine } from './head-lines';
 import { isAside } from './head-text';
+import { FIELD_LABEL } from './labels';
 import type { Reader } from './reader';
 
 export const MOST_HEAD_LINES = 10;
@@ -89,6 +90,12 @@ function repeatsNames(line: JudgedLine, current: JudgedLine[], reader: Reader): 
   return repeats && current.some(hasTitle);
 }
 
+/** A form gives each of its fields once for each entry. */
+function repeatsLabel({ text }: JudgedLine, current: JudgedLine[]): boolean {
+  const [label, title, organization] = FIELD_LABEL.exec(text) ?? [];
+  return Boolean(title ?? organization) && current.some((line) => line.text.startsWith(label as string));
+}
+
 const repeatsLook = (line: JudgedLine, current: JudgedLine[]): boolean =>
   lookAlike(line, current[0] ?? line) && current.some((other) => !lookAlike(other, line));
 
@@ -115,6 +122,7 @@ export function splitHead(head: JudgedLine[], model: JudgedLine[], reader: Reade
     !isTrailer(line);
   const startsEntry = (line: JudgedLine, i: number, current: JudgedLine[]) =>
     starts.has(line) ||
+    repeatsLabel(line, current) ||
     current.length >= MOST_HEAD_LINES ||
     isFurtherTitle(line, current, reader) ||
     (dated.length === 0 && repeatsLook(line, current)) ||

@@ -107,3 +107,9 @@ it('goes on with the jobs after a subheading that names projects', () => {
     'Baker, Crumb, 2020 - 2022\n• Baked\nBREAD PROJECTS\n• Bred a starter\n• Built an oven\nCook\nFennel, 2018 - 2020';
   expect(rolesOf(parseJobs(jobs).resume).map(({ title }) => title)).toEqual(['Baker', 'Cook']);
 });
+
+it('reads the letters that a printer gives for ligatures', () =>
+  expect(outline(parseJobs('RecepƟonist, Crumb, 2020 - 2022\n• DraŌed leƩers'))).toEqual([
+    'Receptionist | Crumb | 2020 | 2022',
+    '- Drafted letters',
+  ]));

@@ -61,11 +61,15 @@ export const withAcuteAccent = (text: string): string =>
 /** Most text holds only ASCII and common punctuation, and needs none of the mending in this file. */
 export const isPlainText = (text: string): boolean => !/[^ -~‘’“”–—•·●]/.test(text);
 
+/** Printed to PDF, Calibri gives these letters for its ligatures. */
+const MISTAKEN_LIGATURES: Record<string, string> = { Ɵ: 'ti', Ʃ: 'tt', ƫ: 'tti', ƞ: 'tf', Ō: 'ft' };
+
 /** Plain letters for ligatures and full-width forms, plain spaces, and nothing invisible. */
 export function cleanText(text: string): string {
   return (
     repairMisdecoded(text)
       .replace(/[\ufb00-\ufb06\uff01-\uff5e]/g, (char) => char.normalize('NFKC'))
+      .replace(/[ƟƩƫƞ]|(?<=\p{Ll})Ō/gu, (char) => MISTAKEN_LIGATURES[char] ?? char)
       // A soft hyphen shows at a line's end, and some programs print one for a dash.
       .replace(/(?<!\p{L})\u00ad|\u00ad(?!\p{Ll})/gu, '-')
       .replace(/[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060\ufeff]|\ufe0f/g, '')

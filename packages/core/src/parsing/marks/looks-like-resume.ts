@@ -14,8 +14,8 @@ export function looksLikeResume({
   );
   const signs = [
     fullName && (email || phone),
-    kinds.size > 1,
-    resume.sections.some(({ kind, entries }) => kind !== 'other' && entries.length > 0),
+    kinds.size > (fullName && email ? 0 : 1),
+    resume.sections.some(({ kind, entries }) => kind !== 'other' && entries.some(({ endDate }) => endDate)),
     countOf(readingOrder, hasRange) > 1,
   ];
   return rolesOf(resume).some(({ startDate }) => startDate) || countOf(signs, Boolean) > 1;

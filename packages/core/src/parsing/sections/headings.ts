@@ -2,7 +2,7 @@ import type { SectionKind } from '../../resume';
 import { lazy } from '../../text';
 import type { Row } from '../layout/rows';
 import type { Typesetting } from '../layout/typesetting';
-import { hasRange } from '../words/dates';
+import { hasRange, isMostlyDate } from '../words/dates';
 import { capitalizedShare, countWords, isCapitals, opensInLowerCase } from '../words/letters';
 import { CERTAIN, degreeEvidence, isTitle, organizationEvidence } from '../words/names';
 import { candidatesIn, headingLookOf, kindOf, lesserLooksOf, MAIN_KINDS } from './heading-looks';
@@ -16,7 +16,7 @@ interface Heading {
 
 /** Headings that also serve as labels inside a job. */
 const LABEL_WITHIN_JOB =
-  /achievement|accomplishment|highlight|technolog|stack|tools|key projects|skills used|^project:?$|^overview|^summary:?$|^awards?:/i;
+  /^duties|achievement|accomplishment|highlight|technolog|stack|tools|key projects|skills used|^project:?$|^overview|^summary:?$|^awards?:/i;
 const MOST_LABELS_IN_A_ROW = 40;
 
 const isDated = ({ mark, cells }: Row): boolean =>
@@ -70,7 +70,9 @@ function isOwnHeading(candidate: Candidate, usual: HeadingLook, rows: Row[]): bo
     (capitalizedShare(text) > 0.5 || isCaseless)
   )
     return true;
-  if (!usual.isReserved || index === 0 || organizationEvidence(text) === CERTAIN) return false;
+  const isUnderDates = !isSetApart(row) && isMostlyDate(rows[index - 1]?.text ?? '');
+  if (isUnderDates || !usual.isReserved || index === 0 || organizationEvidence(text) === CERTAIN)
+    return false;
   const mayBeEmployer = usual.kinds.has('experience') && rows.slice(index + 1, index + 3).some(isDated);
   const isDistinct = usual.standsOutTwice || isSetApart(row);
   return isLarger || (isDistinct && !isIndented(row, usual) && !mayBeEmployer);

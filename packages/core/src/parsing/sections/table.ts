@@ -1,7 +1,7 @@
 import { countOf, maxBy } from '../../lists';
 import { mayHoldDate } from '../../resume';
 import { isFieldLabel, LIST_LABEL } from '../entries/labels';
-import { revised, type Cell } from '../layout/cells';
+import { lookAlike, revised, type Cell } from '../layout/cells';
 import { rowOf, rowsOf, type Row } from '../layout/rows';
 import type { SectionRows } from './split-sections';
 
@@ -39,7 +39,9 @@ function readRecord(cells: Cell[], header: Row): Row[] {
     const own = under(name);
     const value = own.map(({ text }) => text).join(' ');
     return own[0]
-      ? revised(own[0], { text: isFieldLabel(name.text) ? `${name.text.split('/', 1)[0]}: ${value}` : value })
+      ? revised(own[0], {
+          text: isFieldLabel(name.text) ? `${name.text.split(/ ?\//, 1)[0]}: ${value}` : value,
+        })
       : [];
   };
   const fields = names.filter((name) => !isDescription(name)).flatMap(fieldUnder);
@@ -47,10 +49,45 @@ function readRecord(cells: Cell[], header: Row): Row[] {
   return fields.length > 0 ? [rowOf(fields, header), ...description] : description;
 }
 
+/** Where cells are centered on their row, their lines fall between each other's, and only a record starts a full line down. */
+function centeredRecordsOf(rows: Row[]): Cell[][] | undefined {
+  const isBetween = ({ pitch, size }: Row) => pitch !== undefined && pitch < 0.9 * size;
+  if (countOf(rows, isBetween) < rows.length / 2) return undefined;
+  const records: Cell[][] = [];
+  rows.forEach((row, i) =>
+    i > 0 && isBetween(row) ? records.at(-1)?.push(...row.cells) : records.push([...row.cells]),
+  );
+  return records;
+}
+
+/** The names of the columns, each joined where it wrapped. */
+function headerOf(cells: Cell[], first: Row): Row {
+  const names: Cell[] = [];
+  for (const cell of cells) {
+    const at = names.findIndex(({ x, right }) => x < cell.right && cell.x < right);
+    const above = names[at];
+    if (above) names[at] = revised(above, { text: `${above.text} ${cell.text}` });
+    else names.push(cell);
+  }
+  return rowOf(
+    names.sort((a, b) => a.x - b.x),
+    first,
+  );
+}
+
 /** Reads a table whose first row names its columns, as one head and its description to each record. */
 export function readTable(section: SectionRows): SectionRows | undefined {
-  const header = section.rows[0];
-  if (!header || !namesColumns(header)) return undefined;
-  const rows = recordsOf(section.rows.slice(1)).flatMap((cells) => readRecord(cells, header));
-  return { ...section, rows, inColumns: true };
+  const [first, second] = section.rows;
+  if (!first || !second || section.rows.slice(0, 3).every(({ cells }) => cells.length < 2)) return undefined;
+  const [centeredNames, ...centered] = centeredRecordsOf(section.rows) ?? [];
+  const wraps =
+    !centeredNames &&
+    !/\d/.test(second.text) &&
+    second.cells.length < first.cells.length &&
+    lookAlike(first, second) &&
+    (second.pitch ?? 0) < 1.5 * second.size;
+  const header = headerOf(centeredNames ?? (wraps ? [...first.cells, ...second.cells] : first.cells), first);
+  if (!namesColumns(header)) return undefined;
+  const records = centeredNames ? centered : recordsOf(section.rows.slice(wraps ? 2 : 1));
+  return { ...section, rows: records.flatMap((cells) => readRecord(cells, header)), inColumns: true };
 }

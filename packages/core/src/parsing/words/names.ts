@@ -9,7 +9,7 @@ export const LIKELY_ORGANIZATION = 0.8;
 const LIKELY_TITLE = 0.6;
 
 /** What templates and anonymized resumes print in place of an employer and its town. */
-export const TEMPLATE_NAME = /\b(Company Name|City ?, ?State)\b/;
+export const TEMPLATE_NAME = /\b(Company Name|City ?, ?State)\b(?!:)/;
 export const hasPlaceholder = (text: string): boolean => TEMPLATE_NAME.test(text);
 
 const WORD_OR_BREAK = /[\p{L}\p{N}.'’]+|[,/(:]| (?:&|[-–—]) /gu;
