@@ -43,7 +43,7 @@ function layoutOf(pages: Pages, { columns }: Pick<LayoutFacts, 'columns'>): Layo
 function unheadedSection(kind: 'summary' | 'other', paragraphs: Paragraph[], recorder: Recorder): Section {
   const section = emptySection(recorder.id('section'), kind, '');
   const lines = paragraphs.map(({ text, rows, mark }) =>
-    recorder.line(text, rows, { prose: mark !== 'bullet', sure: kind !== 'other' }),
+    recorder.line(text, rows, { prose: mark !== 'bullet' }),
   );
   return { ...section, lines };
 }
@@ -63,7 +63,7 @@ export function parsePages(pages: Pages): ParsedResume {
   const { details, sections: parts } = takeDetails(split, pages[0]?.links ?? [], recorder);
   const preamble = parts.filter(isPreamble).map(({ rows }) => rows.filter(({ text }) => text !== name?.text));
   const { headline, summary, unplaced } = readPreamble(preamble, conventions);
-  if (name) recorder.note('contact.fullName', [name.cell], name);
+  if (name) recorder.note('contact.fullName', [name.cell]);
   if (name && !name.sure)
     recorder.doubts.push({
       key: 'contact.fullName',
@@ -75,11 +75,10 @@ export function parsePages(pages: Pages): ParsedResume {
   const headed = parts
     .filter((part) => !isPreamble(part))
     .map((part) => readTable(part) ?? readSideBySide(readProjectForms(part)));
-  const leftOver = unheadedSection('other', unplaced, recorder);
   const sections = [
     unheadedSection('summary', summary, recorder),
     ...headed.map((part) => readSection(part, conventions, recorder)),
-    leftOver,
+    unheadedSection('other', unplaced, recorder),
   ];
   const language = languageOfResume(sections, readingOrder);
   const parsed = {
@@ -91,7 +90,6 @@ export function parsePages(pages: Pages): ParsedResume {
     },
     layout: layoutOf(pages, { columns: reading.columns || headed.some(({ inColumns }) => inColumns) }),
     sources: recorder.sources,
-    unplacedIds: leftOver.lines.map(({ id }) => id),
     readingOrder,
   };
   return {

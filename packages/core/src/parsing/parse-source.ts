@@ -31,7 +31,6 @@ export function parseDocument(document: Exclude<SourceDocument, { kind: 'image' 
       sources: {},
       isResume: true,
       marks: [],
-      unplacedIds: [],
       readingOrder: document.text.split(/\r?\n/),
     };
   if (document.kind === 'text') return parsePages(pagesFromText(document.text));

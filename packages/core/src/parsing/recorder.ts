@@ -3,7 +3,7 @@ import type { Cell } from './layout/cells';
 import type { FieldSource } from './parsed-resume';
 
 /** The box around those of the cells that are on the first one's page. */
-function sourceOf(cells: Cell[], sure: boolean): FieldSource | undefined {
+function sourceOf(cells: Cell[]): FieldSource | undefined {
   const first = cells[0];
   if (!first) return undefined;
   let { x, y, right } = first;
@@ -15,10 +15,10 @@ function sourceOf(cells: Cell[], sure: boolean): FieldSource | undefined {
     right = Math.max(right, cell.right);
     bottom = Math.max(bottom, cell.y + cell.height);
   }
-  return { page: first.page, box: { x, y, width: right - x, height: bottom - y }, sure };
+  return { page: first.page, box: { x, y, width: right - x, height: bottom - y } };
 }
 
-/** Hands out ids, and notes where each field came from. */
+/** Hands out ids, and notes where each field came from and which were guessed. */
 export class Recorder {
   readonly sources: Record<string, FieldSource> = {};
   readonly doubts: ParseMark[] = [];
@@ -28,14 +28,14 @@ export class Recorder {
     return `${kind}-${++this.count}`;
   }
 
-  note(key: string, cells: Cell[], { sure = true } = {}): void {
-    const source = sourceOf(cells, sure);
+  note(key: string, cells: Cell[]): void {
+    const source = sourceOf(cells);
     if (source) this.sources[key] = source;
   }
 
-  line(text: string, cells: Cell[], { prose = false, sure = true } = {}): Line {
+  line(text: string, cells: Cell[], { prose = false } = {}): Line {
     const id = this.id('line');
-    this.note(id, cells, { sure });
+    this.note(id, cells);
     return prose ? { id, text, prose } : { id, text };
   }
 }

@@ -46,8 +46,8 @@ describe('a photographed resume', () => {
   it('points out a field with a doubtful word, and no other', () => {
     const picture = seenAs(PRINTED_LINES);
     picture.words.find(({ text }) => text === '18')!.confidence = 0.3;
-    const { resume, sources } = parseRecognized([picture]);
-    expect(bulletsOf(resume).map(({ line }) => sources[line.id]!.sure)).toEqual([false, true, true, true]);
+    const { resume, marks } = parseRecognized([picture]);
+    expect(marks.map(({ key }) => key)).toEqual([bulletsOf(resume)[0]!.line.id]);
   });
 
   it('says where in the picture each figure and date is', () => {

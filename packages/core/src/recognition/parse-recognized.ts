@@ -53,22 +53,18 @@ function isDoubtful(key: string, text: string, runs: SeenRun[]): boolean {
   return runs.some((run) => !isTrusted(run) && lettersIn(run) > 1 && isOwn(run.text));
 }
 
-/** Marks the fields that hold a doubted word as unsure, and clips the figures of each out of its picture. */
+/** Marks the fields that hold a doubted word, and clips the figures of each out of its picture. */
 function withEvidence(parsed: ParsedResume, pictures: SeenPicture[]): ParsedPictures {
-  const sources = { ...parsed.sources };
   const marks = [...parsed.marks];
   const clippings: Clippings = {};
   for (const [key, text] of fieldsOf(parsed.resume)) {
-    const source = sources[key];
+    const source = parsed.sources[key];
     const position = pictures.findIndex(({ sheet }) => sheet === source?.page);
     const seen = pictures[position];
     if (!source || !seen) continue;
     const runs = seen.page.runs.filter((run) => isInside(source.box, run));
-    if (isDoubtful(key, text, runs)) {
-      sources[key] = { ...source, sure: false };
-      if (!marks.some((mark) => mark.key === key))
-        marks.push({ key, quote: text, message: 'A word here was hard to make out.' });
-    }
+    if (isDoubtful(key, text, runs) && !marks.some((mark) => mark.key === key))
+      marks.push({ key, quote: text, message: 'A word here was hard to make out.' });
     if (/\d/.test(text))
       clippings[key] = boxesOfFigures(runs).map((box) => ({
         picture: position,
@@ -76,7 +72,7 @@ function withEvidence(parsed: ParsedResume, pictures: SeenPicture[]): ParsedPict
         crop: cropAround(box, seen.picture),
       }));
   }
-  return { ...parsed, sources, marks, clippings };
+  return { ...parsed, marks, clippings };
 }
 
 /**

@@ -11,6 +11,5 @@ export const BLANK_RESUME: ParsedResume = {
   sources: {},
   isResume: true,
   marks: [],
-  unplacedIds: [],
   readingOrder: [],
 };

@@ -84,10 +84,10 @@ export class Collector {
   private takePlace(text: string, withLabel: string, cell: Cell): boolean {
     const last = this.locationCell;
     if (last && Math.abs(cell.y - last.y) >= 2 * cell.size) return false;
-    const sure = isPostalAddress(text) || isPlace(text) || isUnlistedPlace(text);
-    if (!sure && !/^(?:address|location) ?:/i.test(withLabel)) return false;
+    const isAddress = isPostalAddress(text) || isPlace(text) || isUnlistedPlace(text);
+    if (!isAddress && !/^(?:address|location) ?:/i.test(withLabel)) return false;
     this.details.location += last ? `, ${text}` : text;
-    if (!last) this.recorder.note('contact.location', [cell], { sure });
+    if (!last) this.recorder.note('contact.location', [cell]);
     this.locationCell = cell;
     return true;
   }

@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest';
-import { linesOf } from '../../resume';
+
 import { parsePages } from '../parse-pages';
 import { at, column, HEADING, NAME, page, parseText } from '../testing/fixtures';
 
@@ -60,7 +60,7 @@ it.each([
 });
 
 it('sorts the top of a resume, and keeps what it cannot place', () => {
-  const { resume, unplacedIds } = parseTop(
+  const { resume } = parseTop(
     'Noor Vesterholt, CPA\nSenior Accountant\n14 Alder Road\nReno, NV 89501\nEmail: noor@example.com | LinkedIn: linkedin.com/in/noor-v | Portfolio: noor.example.com\nClean driving record\nI close the books on time and explain them in plain words.',
   );
   expect(resume.contact).toEqual({
@@ -72,11 +72,7 @@ it('sorts the top of a resume, and keeps what it cannot place', () => {
   });
   expect(resume.headline).toBe('Senior Accountant, CPA');
   expect(resume.sections[0]).toMatchObject({ kind: 'summary', lines: [{ prose: true }] });
-  expect(
-    linesOf(resume)
-      .filter(({ line }) => unplacedIds.includes(line.id))
-      .map(({ line }) => line.text),
-  ).toEqual(['Clean driving record']);
+  expect(resume.sections.at(-1)).toMatchObject({ kind: 'other', lines: [{ text: 'Clean driving record' }] });
 });
 
 it.each([

@@ -1,13 +1,6 @@
 import { flatMap } from '../../lists';
-import {
-  lostItsMonth,
-  withDate,
-  type Entry,
-  type EntryDates,
-  type ResumeDate,
-  type Section,
-} from '../../resume';
-import { lookAlike, type Cell } from '../layout/cells';
+import { withDate, type Entry, type EntryDates, type Section } from '../../resume';
+import { lookAlike } from '../layout/cells';
 import { readFlows } from '../layout/flows';
 import { Recorder } from '../recorder';
 import { linesFrom } from '../sections/lines';
@@ -48,60 +41,35 @@ function datesOf({ dates, title }: Fields, reader: Reader): EntryDates {
   return isUpcoming ? started : withDate(started, 'endDate', { date: endDate, written: endWritten });
 }
 
-/** Notes where the names and dates came from. One that is missing points at the whole head, and a job needs them all. */
-function noteFields(
-  entry: Entry,
-  fields: Fields,
-  whole: { cells: Cell[]; sure: boolean },
-  recorder: Recorder,
-): void {
-  const note = (field: keyof Entry, cell: Cell | undefined, { sure }: { sure: boolean }) =>
-    recorder.note(`${entry.id}.${field}`, cell ? [cell] : whole.cells, cell ? { sure } : whole);
-  note('title', fields.title?.cell, fields);
-  note('organization', fields.organization?.cell, fields);
-
-  const { startDate, endDate } = entry;
-  const cell = fields.dates?.cell;
-  const written = cell?.text ?? '';
-  const inOrder = !startDate || !endDate || startDate.slice(0, 4) <= endDate.slice(0, 4);
-  const isClear = (date: ResumeDate) => inOrder && !lostItsMonth(date, written);
-  note('startDate', cell, { sure: isClear(startDate) });
-  note('endDate', cell, { sure: isClear(endDate) && endDate !== null && !/[-–—]$/.test(written) });
+function noteSources(id: string, { title, organization, dates, places }: Fields, recorder: Recorder): void {
+  const pieces = { title, organization, location: places[0], startDate: dates, endDate: dates };
+  for (const [field, piece] of Object.entries(pieces))
+    if (piece) recorder.note(`${id}.${field}`, [piece.cell]);
 }
+
+/** A link or a supervisor under a job goes after its place, not among its bullets. */
+const isAsideLine = ({ mark, text }: Paragraph): boolean =>
+  mark !== 'bullet' && (isLink(text) || isPostDetail(text));
 
 function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, recorder: Recorder): Entry {
   const { title, organization, places, asides } = fields;
-  const isAsideLine = ({ mark, text }: Paragraph) =>
-    mark !== 'bullet' && (isLink(text) || isPostDetail(text));
-  const links = body.filter(isAsideLine).map((cell) => ({ text: cell.text, cell }));
-  const extras = [...asides.filter((aside) => !isNote(aside, reader)), ...links];
+  const notes = asides.filter((aside) => isNote(aside, reader));
+  const extras = asides.filter((aside) => !notes.includes(aside));
   const place = places.map(({ text }) => text).join(', ');
-  const id = recorder.id('entry');
+  const afterPlace = [...extras, ...body.filter(isAsideLine)].map(({ text }) => text);
+  const described = body.filter((line) => !LIST_LABEL.test(line.text) && !isAsideLine(line));
   const entry: Entry = {
-    id,
+    id: recorder.id('entry'),
     title: title?.text ?? '',
     organization: organization?.text ?? '',
-    location: extras.reduce((location, { text }) => (location ? `${location} · ${text}` : text), place),
+    location: [place, ...afterPlace].filter(Boolean).join(' · '),
     ...datesOf(fields, reader),
-    bullets: [],
+    bullets: notes
+      .map(({ text, cell }) => recorder.line(text, [cell], { prose: true }))
+      .concat(linesFrom(described, head[0]?.x ?? 0, recorder)),
   };
-  noteFields(entry, fields, { cells: head, sure: !reader.isWork }, recorder);
-  if (reader.kind === 'experience')
-    recorder.doubts.push(
-      ...doubtsOf(
-        entry,
-        fields,
-        asides.filter((aside) => !isNote(aside, reader)),
-      ),
-    );
-  const whereabouts = places[0] ?? extras[0];
-  if (whereabouts) recorder.note(`${id}.location`, [whereabouts.cell], { sure: extras.length === 0 });
-
-  const notes = asides.filter((aside) => isNote(aside, reader));
-  const described = body.filter((line) => !LIST_LABEL.test(line.text) && !isAsideLine(line));
-  entry.bullets = notes
-    .map(({ text, cell }) => recorder.line(text, [cell], { prose: true }))
-    .concat(linesFrom(described, head[0]?.x ?? 0, recorder));
+  noteSources(entry.id, fields, recorder);
+  if (reader.kind === 'experience') recorder.doubts.push(...doubtsOf(entry, fields, extras));
   return entry;
 }
 

@@ -263,7 +263,6 @@ it('points each field at its place on the page', () => {
   expect(sources['contact.email']).toEqual({
     page: 0,
     box: { x: 40, y: 62, width: 80, height: 10 },
-    sure: true,
   });
 });
 

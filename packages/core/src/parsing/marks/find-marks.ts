@@ -1,4 +1,13 @@
-import { entriesOf, SECTIONS, WHOLE_RESUME, type ParseMark, type Resume, type Section } from '../../resume';
+import {
+  entriesOf,
+  sectionKindOf,
+  SECTIONS,
+  WHOLE_RESUME,
+  type ParseMark,
+  type Resume,
+  type Section,
+} from '../../resume';
+import { countWords } from '../words/letters';
 import { isLikelyTitle, isTitle } from '../words/names';
 import { findEmail, findPhone } from '../words/reach';
 import { jobMarks } from './job-marks';
@@ -69,6 +78,16 @@ function sectionMarks(section: Section, hasJobs: boolean): ParseMark[] {
   return [...(kind === 'education' ? [] : lines.flatMap((line) => lostJobMark(line) ?? [])), ...strayJobs];
 }
 
+/** A heading in the user's own words may end the jobs too soon, or may not head jobs at all. */
+function headingMark({ id, heading, kind, lines }: Section, above: Section | undefined): ParseMark | [] {
+  if (!heading || sectionKindOf(heading)) return [];
+  const at = { key: id, quote: heading };
+  if (kind === 'experience') return { ...at, message: 'We took this section for your jobs.' };
+  const mayBeJob =
+    above?.kind === 'experience' && lines.some(({ prose, text }) => !prose && countWords(text) > 4);
+  return mayBeJob ? { ...at, message: 'We took this for a heading, but it may be a job.' } : [];
+}
+
 /** The places where the result is implausible, after those that the parser itself doubted. */
 export function findMarks(resume: Resume, readingOrder: string[], doubted: ParseMark[]): ParseMark[] {
   const hasJobs = entriesOf(resume, 'experience').length > 0;
@@ -82,6 +101,7 @@ export function findMarks(resume: Resume, readingOrder: string[], doubted: Parse
       : []),
     ...contactMarks(resume, readingOrder),
     ...resume.sections.flatMap((section) => sectionMarks(section, hasJobs)),
+    ...resume.sections.flatMap((section, i) => headingMark(section, resume.sections[i - 1])),
     ...doubted,
   ];
   const keys = new Set<string>();
