@@ -2,7 +2,7 @@ import { franc } from 'franc-min';
 import { isFunctionWord } from './function-words';
 
 /** In characters. */
-const SAMPLE = { least: 150, most: 3000 };
+const SAMPLE = { least: 150, most: 1500 };
 /** Even a terse English resume has twice this share of words such as "and" and "with". */
 const ENGLISH_SHARE = 0.04;
 const UNCAPITALIZED_WORD = /(?<![\p{L}\p{M}@./])[\p{Ll}\p{Lo}][\p{L}\p{M}]*(?![\p{L}\p{M}@\d]|\.\S)/gu;

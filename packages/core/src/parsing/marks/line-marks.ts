@@ -10,7 +10,7 @@ import { opensWithVerb } from '../words/verbs';
 const CAPITALS_AT_END = /(?<=^|[\p{Ll}\d.] )\p{Lu}[\p{Lu} &]{4,30}:?$/u;
 const INNER_BULLET = / [•●▪] /;
 /** A capital after a word in lower case, with no period between them. */
-const UNMARKED_START = /(?<=\p{Ll}{3} )\p{Lu}\p{Ll}+ed (?=\p{Ll})/u;
+const UNMARKED_START = / (?<=[a-z]{3} )[A-Z][a-z]+ed [a-z]/;
 
 const mark = ({ id, text }: Line, message: string, repair?: Repair): ParseMark => ({
   key: id,
@@ -37,7 +37,7 @@ function runOnMark(line: Line): ParseMark | undefined {
       at: capitals.index,
     });
   const bullet = text.search(INNER_BULLET);
-  const start = bullet > 0 ? bullet + 1 : text.search(UNMARKED_START);
+  const start = bullet > 0 ? bullet + 1 : text.search(UNMARKED_START) + 1;
   const isTwo =
     start > 25 &&
     (bullet > 0 || (opensWithVerb(text.slice(start)) && !isOpenEnded(text.slice(0, start - 1))));
@@ -63,7 +63,8 @@ export function bulletMarks(lines: Line[]): ParseMark[] {
         (isOpenEnded(above) && !opensWithVerb(text)) ||
         (areSentences && text.endsWith('.') && !opensWithVerb(text) && text.length < above.length / 2));
     if (isBrokenOff) return mark(line, 'This may be the end of the line above.', { kind: 'join', id });
-    const isName = countWords(text) < 8 && capitalizedShare(text) === 1 && !/[.:,]/.test(text);
+    const isName =
+      text.length < 70 && countWords(text) < 8 && capitalizedShare(text) === 1 && !/[.:,]/.test(text);
     if (isName && isTitle(text) && !/^\p{L}+ed /u.test(text) && (prose || i === 0 || i === lines.length - 1))
       return mark(line, 'This reads like a job title.', { kind: 'job', id });
     const isOdd =

@@ -8,6 +8,7 @@ export function looksLikeResume({
   resume,
   readingOrder,
 }: Pick<ParsedResume, 'resume' | 'readingOrder'>): boolean {
+  if (rolesOf(resume).some(({ startDate }) => startDate)) return true;
   const { fullName, email, phone } = resume.contact;
   const kinds = new Set(
     resume.sections.filter(({ heading, kind }) => heading && kind !== 'other').map(({ kind }) => kind),
@@ -18,5 +19,5 @@ export function looksLikeResume({
     resume.sections.some(({ kind, entries }) => kind !== 'other' && entries.some(({ endDate }) => endDate)),
     countOf(readingOrder, hasRange) > 1,
   ];
-  return rolesOf(resume).some(({ startDate }) => startDate) || countOf(signs, Boolean) > 1;
+  return countOf(signs, Boolean) > 1;
 }

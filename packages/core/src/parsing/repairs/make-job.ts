@@ -5,6 +5,7 @@ import { capitalizedShare } from '../words/letters';
 import { put, withEntry, withoutLines, withSection, type NewId } from './places';
 
 const MOST_HEAD_LINES = 3;
+const LONGEST_HEAD = 300;
 
 const mayBeHead = (line?: Line): line is Line =>
   line !== undefined &&
@@ -16,6 +17,8 @@ const textsOf = (lines: Line[]): string[] => lines.map(({ text }) => text);
 
 /** The chosen line, and as many of its neighbors as it takes to name and date a job. */
 function headAround(lines: Line[], at: number): { from: number; to: number } {
+  // A paragraph is no head: it opens the description of a job that the user then names.
+  if ((lines[at] as Line).text.length > LONGEST_HEAD) return { from: at, to: at };
   let [from, to] = [at, at + 1];
   while (to - from < MOST_HEAD_LINES) {
     const { title, organization, startDate } = readJobHead(textsOf(lines.slice(from, to)));
