@@ -19,6 +19,7 @@ describe('proofread', () => {
     [job('Recieved deliveries'), ['Received deliveries']],
     [job('Trained new cashiers on the registr'), ['Trained new cashiers on the register']],
     [job('Reported to the store manger'), ['Reported to the store manager']],
+    [job('Worked wiht the night team'), ['Worked with the night team']],
     [job('Locked the the back door'), ['Locked the back door']],
     [job('Counted the till', 'Counted the till.'), ['Counted the till']],
     [job('Counted the till', 'Filing'), ['Counted the till']],

@@ -1,16 +1,21 @@
 import { inflect, keyOf } from '../text';
 import { wordUse } from '../vocabulary';
-import { bandOf, correctionOf, holdsWord, isOrdinaryWord, rarityOf, UNLISTED } from '../vocabulary/wording';
+import { bandOf, correctionOf, holdsWord, isOrdinaryWord, rarityOf } from '../vocabulary/wording';
 
 export type Dictionary = readonly string[][];
 
 const LETTERS = [...'abcdefghijklmnopqrstuvwxyz'];
 const PREFIX =
   /^(?:re|pre|co|un|non|sub|de|multi|micro|inter|intra|over|under|up|on|off|out|post|auto|bio|cyber|tele|e)(?=.{4})/;
-const SHORTEST_CHECKED = 6;
+const SHORTEST_CHECKED = 4;
+/** Any short word is near some other, so it must have that one's very letters: "wiht", "teaam". */
+const SHORTEST_GUESSED = 6;
 const LONGEST_CHECKED = 20;
 /** A word with a capital may be a name, and short names are often one letter from a word. */
 const SHORTEST_CAPITALIZED = 8;
+const LONGER_THAN_NAMES = 11;
+
+const lettersOf = (word: string): string => [...new Set(word)].sort().join('');
 
 /** Every text that one slip of the fingers makes of a word. */
 export function oneSlipFrom(word: string): string[] {
@@ -52,11 +57,12 @@ export function spellingOf(written: string, isNameLike: boolean, rare: Dictionar
   const word = written.toLowerCase();
   const known = correctionOf(word);
   if (known) return known;
+  const isShort = word.length < SHORTEST_GUESSED;
   const shortest = isNameLike ? SHORTEST_CAPITALIZED : SHORTEST_CHECKED;
   if (word.length < shortest || word.length > LONGEST_CHECKED || isWord(word, rare)) return undefined;
+  const rarest = isShort ? 0 : isNameLike && word.length < LONGER_THAN_NAMES ? 1 : 2;
   return oneSlipFrom(word)
-    .filter(
-      (other) => other[0] === word[0] && bandOf(other) < (isNameLike && word.length < 11 ? 2 : UNLISTED),
-    )
+    .filter((other) => other[0] === word[0] && (!isShort || lettersOf(other) === lettersOf(word)))
+    .filter((other) => bandOf(other) <= rarest)
     .sort((a, b) => bandOf(a) - bandOf(b) || b.length - a.length)[0];
 }

@@ -80,11 +80,11 @@ export const verbOf = (word: string): Verb | undefined => verbOrNull(word) ?? un
 
 /** Stems that lost an "e" to their ending: "expedit", "triag", "serv". */
 const LOST_E =
-  /(?:[cuvz]|[^ns]s|[nrp]s|[^gn]g|[ae]ng|[bcdfgkpt]l|[^aeo]at|creat|[^aeiou](?:[aiu][bdkmr]|[aiou][kp]|in|ut|ot|od|ol|ul|il)|ped[i]t|[cnv]it|let|uir|uid|^[^aeiou]+[aeiou][^aeiouwxy])$/;
+  /(?:[cuvz]|(?<!focu|bia|s)s|typ|[cb]om|pet|^ow|[^gn]g|[ae]ng|[bcdfgkpt]l|[^aeo]at|creat|[^aeiou](?:[aiu][bdkmr]|[aiou][kp]|in|ut|ot|od|ol|ul|il)|ped[i]t|[cnv]it|[^i]let|uir|uid|^[^aeiou]+[aeiou][^aeiouwxy])$/;
 
 function guessBase(word: string): string {
   if (/..ie[ds]$/.test(word)) return `${word.slice(0, -3)}y`;
-  if (/[^su]s$/.test(word)) return word.slice(0, /(?:ss|sh|ch|x)es$/.test(word) ? -2 : -1);
+  if (/[^su]s$/.test(word)) return word.slice(0, /(?:ss|sh|ch|x|focus)es$/.test(word) ? -2 : -1);
   if (/(?:[rt]eed|eeing)$/.test(word)) return word.replace(/(?:d|ing)$/, '');
   const stem = /^(.*[aeiouy].*)(?:(?<!e)ed|ing)$/.exec(word)?.[1];
   if (!stem) return word;

@@ -1,5 +1,6 @@
 import { inflect, type VerbForm } from '../verb-forms';
 import { wordSet } from '../word-sets';
+import { isTitleCase } from '../word-shapes';
 import type { Deed, DeedRole, NounPhrase, Word } from './reading';
 import { followsBreak, startsSentence } from './spans';
 
@@ -25,6 +26,7 @@ export interface Context {
 const NEGATIONS = /^(?:not|never|cannot|without)$|n['’]t$/;
 const BE = wordSet('am is are was were be been being get got gets getting');
 const WRITER = wordSet("i we i've i’ve i'm i’m");
+const OWN_WORK = wordSet('duty responsibility task job role position work');
 const RELATIVES = wordSet('that which who whom whose where');
 const MEANS = wordSet('by through via use utilize leverage');
 /** Their object does what follows: "trained staff to use Epic". */
@@ -40,6 +42,11 @@ const DONE_TO_WRITER =
 const REPORTS = wordSet('ensure assure insure');
 const CONFERS = wordSet('award name vote elect appoint rank rate');
 const FARTHEST_SIBLING = 12;
+
+/** Whether the writer does what serves this deed: "Hired to lead", "Duties included training". */
+const actsFor = ({ byWriter, role, subject }: Deed): boolean =>
+  byWriter ||
+  (role === 'main' && (!subject || WRITER.has(subject.head.lower) || OWN_WORK.has(subject.head.key)));
 
 /** The adverbs and auxiliaries just before a verb. */
 function helpersOf(words: readonly Word[], verb: Word): Word[] {
@@ -57,7 +64,8 @@ function readsAsPassive(words: readonly Word[], verb: Word, base: string): boole
   if (!next || followsBreak(next)) return false;
   if (next.lower === 'by') return !/^(?:number|verb)$/.test(words[verb.index + 2]?.part ?? '');
   if (CONFERS.has(base)) return next.part !== 'conjunction' && !/^\p{Ll}+s$/u.test(next.text);
-  return DONE_TO_WRITER.has(base) && /^(?:preposition|particle|adverb)$/.test(next.part);
+  const following = next.part === 'adverb' ? words[next.index + 1] : next;
+  return DONE_TO_WRITER.has(base) && (following?.part === 'preposition' || following?.lower === 'to');
 }
 
 const isFinite = (form: VerbForm): boolean => form !== 'gerund' && form !== 'participle';
@@ -126,8 +134,11 @@ function afterLink({ words, nounPhraseAt }: Context, lead: Lead, link: Word): Pa
   if (link.lower === 'to' && lead.form !== 'gerund') {
     const object =
       parent && !parent.passive && SETS_TO_WORK.has(parent.base) && nounPhraseAt[parent.word.index + 1];
-    const doer = object && nounPhraseAt[link.index - 1] && object;
-    const byWriter = !doer && (!parent || parent.byWriter || parent.role === 'main');
+    const between = object
+      ? words.slice(object.head.index, Math.min(link.index, object.head.index + 12))
+      : [];
+    const doer = between.every(({ part, lower }) => part !== 'preposition' || lower === 'of') && object;
+    const byWriter = !doer && (!parent || actsFor(parent));
     return { ...brought, role: 'purpose', form: 'base', subject: doer || undefined, byWriter };
   }
   const noun = nounPhraseAt[link.index - 1];
@@ -156,7 +167,8 @@ function placeOf(context: Context, lead: Lead, base: string): Partial<Lead> {
     const from = before.part === 'conjunction' && !followsBreak(first) ? before.index : lead.from;
     const sibling = siblingOf(earlier, lead.form);
     if (!sibling && lead.form === 'gerund') return { from, role: MEANS.has(base) ? 'means' : 'accompanying' };
-    if (!sibling) return { from, role: 'main' };
+    // A capital marks a bullet that was run into the one before.
+    if (!sibling || (sibling.subject && isTitleCase(first))) return { from, role: 'main' };
     const { role, link, parent, subject, passive, negated } = sibling;
     const byWriter = sibling.byWriter || (passive && role === 'main' && !subject);
     return {
@@ -204,7 +216,7 @@ export function leadOf(context: Context, verb: Word, { base, form }: NonNullable
       !isPerfect &&
       (afterBe || form === 'participle' || readsAsPassive(context.words, verb, base)),
     negated: helpers.some(({ lower }) => NEGATIONS.test(lower)),
-    byWriter: !parent || parent.byWriter || (parent.role === 'main' && !parent.subject),
+    byWriter: !parent || actsFor(parent),
     from: helpers[0]?.index ?? verb.index,
   };
   Object.assign(lead, placeOf(context, lead, base));

@@ -15,6 +15,8 @@ describe('readLine', () => {
     ['Co-led a well-attended workshop', 'lead'],
     ['Helped tenants file claims', 'help file'],
     ['Expedited orders and organised deliveries', 'expedite organize'],
+    ['Focused on local market share', 'focus'],
+    ['Prototyped a form, cutting errors by 20%', 'prototype cut'],
     ['Review of insurance claims', ''],
     ['Registered Nurse', ''],
   ])('finds the verbs of "%s"', (line, bases) => {
@@ -51,6 +53,9 @@ describe('readLine', () => {
     ['Wrote posts for a campaign that reached 2M people', 'reach', { role: 'relative', byWriter: false }],
     ['Reviewed plans drawn by architects to identify gaps', 'identify', { byWriter: true }],
     ['The clinic doubled its visits', 'double', { role: 'main', byWriter: false }],
+    ['Duties included training the tellers', 'train', { byWriter: true }],
+    ['Trained over 40 tellers', 'train', { passive: false }],
+    ['Led talks with suppliers to lower prices', 'lower', { byWriter: true }],
     ['I greet the guests', 'greet', { role: 'main', byWriter: true }],
   ])('reads who does what in "%s"', (line, base, expected) => {
     expect(deed(line, base)).toMatchObject(expected);

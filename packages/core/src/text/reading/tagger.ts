@@ -142,7 +142,7 @@ function advance(sentence: Sentence, { small, word, kind, form, mark }: Look, pa
   if (part === 'verb') {
     sentence.first ||= form;
     sentence.latest = form;
-    sentence.governor = word.startsWith('help') ? 'help' : '';
+    sentence.governor = /^(?:help|let)/.test(word) ? 'help' : '';
     sentence.listing = false;
   } else if (small === 'preposition' || small === 'linker') sentence.governor = kind;
   else if (!small && mark === ',') sentence.listing = true;
@@ -156,15 +156,17 @@ const MODAL = /^(?:will|would|can|could|may|might|must|should)$|n['’]t$/;
 /** Grammar has the last word: no verb follows "the", and a past form after "was" is one. */
 function overruled(
   part: OpenPart,
-  { mark, form, habit }: Look,
+  { mark, form, habit, capital }: Look,
   { small, word }: Look,
-  before: string,
+  { before, governor }: Sentence,
 ): OpenPart {
   if (mark !== '_') return part;
   const isPast = form === 'past' || form === 'participle';
   if (isPast && /^(?:was|were|been|being|is|are|be|has|have|had)$/.test(before)) return 'verb';
   if (form === 'base' && habit.endsWith('v') && (word === 'not' || MODAL.test(before))) return 'verb';
   if (part !== 'verb') return part;
+  // A verb would agree with a singular noun before it: "market share" shares nothing.
+  if (form === 'base' && before === 'noun' && governor !== 'help' && !capital) return 'noun';
   const wantsNoun =
     small === 'determiner'
       ? /^(?:an?|the|my|our|your|their|its)$/.test(word)
@@ -192,7 +194,7 @@ export function tag(
     const part =
       look.small ??
       surePart(look) ??
-      overruled(choose(featuresOf(looks, at, sentence), at), look, looks[at - 1] ?? END, sentence.before);
+      overruled(choose(featuresOf(looks, at, sentence), at), look, looks[at - 1] ?? END, sentence);
     advance(sentence, look, part);
     return part;
   });
