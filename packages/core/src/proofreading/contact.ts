@@ -1,7 +1,7 @@
 import { findEmail } from '../parsing';
 import type { Contact } from '../resume';
 import type { Slip } from './slip';
-import { oneSlipFrom } from './spelling';
+import { isOneSlipApart } from './spelling';
 
 const MAIL_HOSTS = ['gmail.com', 'yahoo.com', 'hotmail.com', 'outlook.com', 'icloud.com'];
 /** Real, though one letter from the above. */
@@ -13,7 +13,7 @@ function emailProblem(email: string): string | undefined {
   const host = email.slice(email.indexOf('@') + 1).toLowerCase();
   const meant = OTHER_HOSTS.includes(host)
     ? undefined
-    : MAIL_HOSTS.find((usual) => oneSlipFrom(usual).includes(host));
+    : MAIL_HOSTS.find((usual) => isOneSlipApart(usual, host));
   return meant && `Did you mean ${meant} in your email address?`;
 }
 

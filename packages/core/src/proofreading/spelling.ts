@@ -1,10 +1,15 @@
-import { inflect, keyOf } from '../text';
+import { inflect, keyOf, memoizeWords } from '../text';
 import { wordUse } from '../vocabulary';
-import { bandOf, correctionOf, holdsWord, isOrdinaryWord, rarityOf } from '../vocabulary/wording';
+import {
+  correctionOf,
+  holdsWord,
+  isOrdinaryWord,
+  ordinaryWordsStarting,
+  rarityOf,
+} from '../vocabulary/wording';
 
 export type Dictionary = readonly string[][];
 
-const LETTERS = [...'abcdefghijklmnopqrstuvwxyz'];
 const PREFIX =
   /^(?:re|pre|co|un|non|sub|de|multi|micro|inter|intra|over|under|up|on|off|out|post|auto|bio|cyber|tele|e)(?=.{4})/;
 const SHORTEST_CHECKED = 4;
@@ -17,15 +22,14 @@ const LONGER_THAN_NAMES = 11;
 
 const lettersOf = (word: string): string => [...new Set(word)].sort().join('');
 
-/** Every text that one slip of the fingers makes of a word. */
-export function oneSlipFrom(word: string): string[] {
-  const found: string[] = [];
-  for (let at = 0; at <= word.length; at += 1) {
-    const [head, tail] = [word.slice(0, at), word.slice(at)];
-    found.push(head + tail.charAt(1) + tail.charAt(0) + tail.slice(2), head + tail.slice(1));
-    for (const letter of LETTERS) found.push(head + letter + tail, head + letter + tail.slice(1));
-  }
-  return [...new Set(found)].filter((other) => other !== word);
+/** Whether one slip of the fingers parts two texts: a letter added, dropped, changed or swapped with the next. */
+export function isOneSlipApart(a: string, b: string): boolean {
+  if (Math.abs(a.length - b.length) > 1 || a === b) return false;
+  let at = 0;
+  while (a[at] === b[at]) at += 1;
+  if (a.length !== b.length) return a.slice(at + 1) === b.slice(at) || a.slice(at) === b.slice(at + 1);
+  const isSwapped = a[at] === b[at + 1] && a[at + 1] === b[at];
+  return a.slice(at + (isSwapped ? 2 : 1)) === b.slice(at + (isSwapped ? 2 : 1));
 }
 
 /** The words that it could be made from by an ending: "sharded", "tasker", "advisor", "designee". */
@@ -49,6 +53,13 @@ function isWord(word: string, rare: Dictionary): boolean {
   return false;
 }
 
+/** The likeliest first. People seldom get the first letter wrong, and more often drop a letter than add one. */
+const nearWords = memoizeWords((word) =>
+  ordinaryWordsStarting(word.charAt(0))
+    .filter((other) => isOneSlipApart(word, other))
+    .sort((a, b) => rarityOf(a) - rarityOf(b) || b.length - a.length),
+);
+
 /**
  * The word that was meant, if `written` is surely a misspelling. A word that is merely unknown is left alone: it
  * is more often a name or a term of the trade.
@@ -61,8 +72,7 @@ export function spellingOf(written: string, isNameLike: boolean, rare: Dictionar
   const shortest = isNameLike ? SHORTEST_CAPITALIZED : SHORTEST_CHECKED;
   if (word.length < shortest || word.length > LONGEST_CHECKED || isWord(word, rare)) return undefined;
   const rarest = isShort ? 0 : isNameLike && word.length < LONGER_THAN_NAMES ? 1 : 2;
-  return oneSlipFrom(word)
-    .filter((other) => other[0] === word[0] && (!isShort || lettersOf(other) === lettersOf(word)))
-    .filter((other) => bandOf(other) <= rarest)
-    .sort((a, b) => bandOf(a) - bandOf(b) || b.length - a.length)[0];
+  return nearWords(word).find(
+    (other) => rarityOf(other) <= rarest && (!isShort || lettersOf(other) === lettersOf(word)),
+  );
 }

@@ -1,4 +1,4 @@
-export { bandOf, holdsWord, isOrdinaryWord, rarityOf, UNLISTED } from './dictionary';
+export { holdsWord, isOrdinaryWord, ordinaryWordsStarting, rarityOf, UNLISTED } from './dictionary';
 export { isContent, namesDoer, wordsOf, type Word } from './grammar';
 export { listed, phraseFinder } from './phrases';
 export { correctionOf } from './spelling';
