@@ -70,7 +70,8 @@ test('a character that no font has is named, and Word is offered', async ({ user
 test('a slip is mended at export, and the file has the correction', async ({ user, page }) => {
   await user.pastesResume(RESUME.replace('weekly sales forecasts', 'weekly sales forcasts'));
   await page.goto(`${page.url()}/export`);
-  await user.press('Change to “forecasts”');
+  await user.sees('may be a misspelling of “forecasts”');
+  await user.press('Change it');
   await user.sees('We found no slips');
   expect(await user.downloadsPdfText()).toContain('weekly sales forecasts');
 });

@@ -102,7 +102,7 @@ function mixedTense({ id, title, organization, bullets }: Entry): Slip[] {
     ),
   }));
   const changes = sure.flatMap(({ verbs }) => verbs.map((verb) => `${verb.text} → ${pastOf(verb)}`));
-  const message = `${title || organization || 'This job'} has ended, but its bullets mix the past and the present.`;
+  const message = `The bullets under ${title || organization || 'a past job'} mix the past and present tenses.`;
   if (sure.length === 0)
     return [
       {

@@ -7,29 +7,33 @@ const MAIL_HOSTS = ['gmail.com', 'yahoo.com', 'hotmail.com', 'outlook.com', 'icl
 /** Real, though one letter from the above. */
 const OTHER_HOSTS = ['mail.com', 'email.com', 'ymail.com'];
 
-function emailProblem(email: string): string | undefined {
-  if (findEmail(email) !== email || /\.\.|\.@|\.(?:con|cmo|ocm|comm)$/i.test(email))
-    return 'Mail to this address would not arrive.';
-  const host = email.slice(email.indexOf('@') + 1).toLowerCase();
-  const meant = OTHER_HOSTS.includes(host)
+function emailSlip(email: string): Pick<Slip, 'message' | 'fix'> | undefined {
+  const [mailbox, host = ''] = email.split('@');
+  const meant = OTHER_HOSTS.includes(host.toLowerCase())
     ? undefined
-    : MAIL_HOSTS.find((usual) => isOneSlipApart(usual, host));
-  return meant && `Did you mean ${meant} in your email address?`;
+    : MAIL_HOSTS.find((usual) => isOneSlipApart(usual, host.toLowerCase()));
+  if (meant) {
+    const corrections = [{ placeId: 'email', text: `${mailbox}@${meant}` }];
+    return {
+      message: `Did you mean ${meant} in your email address?`,
+      fix: { label: 'Change it', corrections },
+    };
+  }
+  const isBad = findEmail(email) !== email || /\.\.|\.@|\.(?:con|cmo|ocm|comm)$/i.test(email);
+  return isBad ? { message: 'Mail to this address would not arrive.' } : undefined;
 }
 
 export function contactSlips({ fullName, email, phone }: Contact): Slip[] {
   const address = email.trim();
-  const problems = [
-    { placeId: 'fullName', quote: '', message: !fullName.trim() && 'Your name is missing.' },
-    {
-      placeId: 'email',
-      quote: address,
-      message: address
-        ? emailProblem(address)
-        : !phone.trim() && 'There is no way to reach you. Add an email address.',
-    },
+  const unreachable = phone.trim()
+    ? undefined
+    : { message: 'There is no way to reach you. Add an email address.' };
+  const problem = address ? emailSlip(address) : unreachable;
+  const slip = { kind: 'contact', canRetype: true } as const;
+  return [
+    ...(fullName.trim()
+      ? []
+      : [{ ...slip, message: 'Your name is missing.', quote: '', placeId: 'fullName' }]),
+    ...(problem ? [{ ...slip, ...problem, quote: address, placeId: 'email' }] : []),
   ];
-  return problems.flatMap(({ message, ...place }) =>
-    message ? { kind: 'contact', message, canRetype: true, ...place } : [],
-  );
 }

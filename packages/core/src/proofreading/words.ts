@@ -46,7 +46,7 @@ function misspellings(place: Correction, spell: (token: Token) => string | undef
     return slipIn(
       place,
       { kind: 'spelling', message },
-      `Change to “${word}”`,
+      'Change it',
       text.slice(0, token.start) + word + text.slice(token.end),
     );
   });

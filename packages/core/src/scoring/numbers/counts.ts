@@ -61,7 +61,7 @@ function takesRate(reading: Reading, noun: NounPhrase): boolean {
 function placeFor(reading: Reading, deed: Deed, { nouns, promise, period: usual, asked }: Count): Place[] {
   const [whole, last] = [nouns[0], nouns.at(-1)];
   const [opener, second] = whole?.words ?? [];
-  if (!whole || !last || !opener) return [];
+  if (!whole || !last || !opener || /^['’]/.test(wordAfter(reading, whole)?.gap ?? '')) return [];
   const isTimed = deed.clause.words.some(({ lower }) => HOW_OFTEN.test(lower));
   const period = isTimed ? undefined : usual;
   // The figure takes the place of "several", and follows "all".
@@ -171,6 +171,8 @@ function ofPhones(reading: Reading, { base, objects: [phones, more] }: Deed): Pl
 /** The people and things that a deed is done to or for. */
 export function countsOf(reading: Reading, deed: Deed): Place[] {
   if (!isClaimed(deed) || deed.role === 'subordinate' || deed.role === 'relative') return [];
+  // "Ran compressors, striping machines and saws" stripes nothing.
+  if (deed.role === 'accompanying' && !deed.link) return [];
   const counts = [ofObject(reading, deed), ...deed.phrases.map((phrase) => ofPhrase(reading, deed, phrase))];
   const places = [
     ...ofPhones(reading, deed),

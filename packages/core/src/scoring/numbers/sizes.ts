@@ -23,7 +23,7 @@ function fund(reading: Reading, deed: Deed): Place[] {
   )
     return [];
   const many = isPlural(object.head);
-  const isSure = object === deed.objects.at(-1) || wordAfter(reading, object)?.part === 'conjunction';
+  const isSure = deed.objects.length === 1 && !wordAfter(reading, object)?.gap.includes(',');
   return [
     {
       unit: 'currency',
