@@ -1,7 +1,7 @@
 import { LEGAL_FORMS, type Entry, type Resume } from '../../resume';
-import { isFunctionWord, isPossessive, tokenize, type Token } from '../../text';
+import { isFunctionWord, isPossessive, tokenize, verbOf, type Token } from '../../text';
 import { findTerms, wordUse } from '../../vocabulary';
-import { isOrdinaryWord, verbOf } from '../../vocabulary/wording';
+import { isOrdinaryWord } from '../../vocabulary/wording';
 import { isGeneric, PUBLIC_WORDS } from './common-words';
 import { titleLengthAt } from './job-titles';
 import { spanOfWord, type PrivateKind, type PrivateSpan } from './spans';

@@ -5,11 +5,12 @@ import {
   isPossessive,
   isTitleCase,
   opensSentence,
+  verbOf,
   wordSet,
   type Token,
 } from '../../text';
 import { GENERAL_ROLES, isListedRole, wordUse, type Term } from '../../vocabulary';
-import { isOrdinaryWord, verbOf } from '../../vocabulary/wording';
+import { isOrdinaryWord } from '../../vocabulary/wording';
 import { isEnglish, isGeneric, isMostlyName, PUBLIC_WORDS } from './common-words';
 import { titleLengthAt } from './job-titles';
 import { spanOfWord, type PrivateSpan } from './spans';
