@@ -25,7 +25,7 @@ export interface Context {
 
 const NEGATIONS = /^(?:not|never|cannot|without)$|n['’]t$/;
 const BE = wordSet('am is are was were be been being get got gets getting');
-const WRITER = wordSet("i we i've i’ve i'm i’m");
+const WRITER = /^(?:i|we)(?:['’]\w+)?$/;
 const OWN_WORK = wordSet('duty responsibility task job role position work');
 const RELATIVES = wordSet('that which who whom whose where');
 const MEANS = wordSet('by through via use utilize leverage');
@@ -46,7 +46,7 @@ const FARTHEST_SIBLING = 12;
 /** Whether the writer does what serves this deed: "Hired to lead", "Duties included training". */
 const actsFor = ({ byWriter, role, subject }: Deed): boolean =>
   byWriter ||
-  (role === 'main' && (!subject || WRITER.has(subject.head.lower) || OWN_WORK.has(subject.head.key)));
+  (role === 'main' && (!subject || WRITER.test(subject.head.lower) || OWN_WORK.has(subject.head.key)));
 
 /** The adverbs and auxiliaries just before a verb. */
 function helpersOf(words: readonly Word[], verb: Word): Word[] {
@@ -101,7 +101,7 @@ function afterNoun(context: Context, lead: Lead, noun: NounPhrase, base: string)
   const subject = subjectEndingAt(context, noun);
   const from = subject.words[0]?.index ?? 0;
   const before = startsSentence(words, from) ? undefined : words[from - 1];
-  const byWriter = WRITER.has(subject.head.lower);
+  const byWriter = WRITER.test(subject.head.lower);
   const isObject = parent !== undefined && words[(noun.words[0]?.index ?? 0) - 1] === parent.word;
   if (lead.form === 'gerund' && words[lead.from]?.part !== 'auxiliary') {
     if (MEANS.has(base)) return { role: 'means' };

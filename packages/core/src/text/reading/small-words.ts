@@ -15,7 +15,7 @@ const LISTED: [PartOfSpeech, string][] = [
   ],
   [
     'pronoun',
-    "i we you he she it they me us him them myself themselves everyone everything anyone anything someone something i'm i've",
+    'i we you he she it they me us him them myself themselves everyone everything anyone anything someone something',
   ],
   ['conjunction', 'and or but nor plus'],
   [
@@ -50,6 +50,7 @@ export const smallPartOf = memoizeWords((word): PartOfSpeech | null => {
   if (/^\d/.test(word)) return 'number';
   if (/^(?:IT|OR|US|CAN|WHO|AM|May)$/.test(word)) return null;
   const lower = word.toLowerCase().replace('’', "'");
+  if (/^(?:i|we|you|they)'(?:m|ve|d|ll|re)$/.test(lower)) return 'pronoun';
   return (
     listed().get(lower) ??
     (isPreposition(lower) && !(word.length === 2 && isAcronym(word)) ? 'preposition' : null)
