@@ -7,8 +7,8 @@ import type { Features } from '../../packages/core/src/posting/ranker';
 import { readSentences } from '../../packages/core/src/posting/sentences';
 
 export interface Label {
-  file: string;
-  title: string;
+  /** The posting's file name, without `.txt`. Its first line is the title. */
+  id: string;
   /** Each key term, in all the forms that count as it. */
   terms: string[][];
   /** Neither needed nor wrong. */
@@ -26,19 +26,14 @@ export interface Example {
   weight: number;
 }
 
-/** Reads a folder of postings with its `labels.jsonl`. */
+/** Pairs each of our labels with its posting in a folder. */
 export function readLabeled(folder: string): LabeledPosting[] {
-  const lines = readFileSync(join(folder, 'labels.jsonl'), 'utf8').trim().split('\n');
+  const lines = readFileSync(new URL('labels.jsonl', import.meta.url), 'utf8').trim().split('\n');
   return lines.map((line) => {
     const label: Label = JSON.parse(line);
-    const text = readFileSync(join(folder, label.file), 'utf8');
-    return {
-      label,
-      described: describePosting(readSentences(text, label.title), {
-        ...guessPostingHeader(text),
-        title: label.title,
-      }),
-    };
+    const text = readFileSync(join(folder, `${label.id}.txt`), 'utf8');
+    const [title = ''] = text.split('\n');
+    return { label, described: describePosting(readSentences(text, title), { ...guessPostingHeader(text), title }) };
   });
 }
 
@@ -56,7 +51,7 @@ const ACCEPTABLE_WEIGHT = 0.2;
 
 const DISGUISED_WEIGHT = 0.3;
 const WORD_USE_FEATURE = /^(tradeWords|tradeHead|wordsInField)$/;
-const VOCABULARY_FEATURE = /^(kind\.|term\.|origin\.vocabulary)/;
+const VOCABULARY_FEATURE = /^(kind\.|term\.|origin\.vocabulary|is:)/;
 
 /**
  * A known term as it would look if the vocabulary lacked it. The vocabulary has most terms of the postings that

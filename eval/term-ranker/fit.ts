@@ -1,53 +1,59 @@
-import type { Weights } from '../../packages/core/src/posting/ranker';
+import { forEachInput, isLexical, type Weights } from '../../packages/core/src/posting/ranker';
 import type { Example } from './examples';
 
-const ROUNDS = 400;
-const STEP = 0.3;
-/** Pull each weight toward 0, and a feature's two weights toward each other. */
-const SHRINK = 1;
-const TIE = 3;
+/** Few passes keep the weights small, in place of a penalty. */
+const PASSES = 4;
+const STEP = { general: 0.1, lexical: 0.15 };
+/** A word earns a weight only where this many postings use it, so that none is learned from one employer. */
+const FEWEST_POSTINGS = 3;
+const SMALLEST_WEIGHT = 0.04;
 
 interface Parameter {
   value: number;
-  slope: number;
-  momentum: number;
+  step: number;
   slopeSquares: number;
+  postings: Set<number>;
 }
 
-const newParameter = (): Parameter => ({ value: 0, slope: 0, momentum: 0, slopeSquares: 1e-8 });
+/** The same order every time, in which neighbors come from different postings. */
+const shuffled = <Item>(items: Item[], pass: number): Item[] =>
+  items
+    .map((item, at) => ({ item, place: Math.imul(at + 1, 2654435761 + 40504 * pass) >>> 0 }))
+    .sort((a, b) => a.place - b.place)
+    .map(({ item }) => item);
 
-/** Logistic regression by adaptive gradient descent. The same examples always give the same weights. */
-export function fit(examples: Example[]): Weights {
-  const pairs = new Map<string, [Parameter, Parameter]>();
-  const rows = examples.map(({ features, isTerm, weight }) => {
-    const inputs = Object.entries({ bias: 1, ...features }).flatMap(([name, value]) => {
-      const pair = pairs.get(name) ?? [newParameter(), newParameter()];
-      pairs.set(name, pair);
-      return value ? [{ parameter: pair[features.known ? 0 : 1], input: Number(value) }] : [];
-    });
-    return { inputs, wanted: Number(isTerm), weight };
-  });
+/** Logistic regression by AdaGrad, on the examples of each posting. */
+export function fit(postings: Example[][]): Weights {
+  const parameters = new Map<string, Parameter>();
+  const rows = postings.flatMap((examples, posting) =>
+    examples.map(({ features, isTerm, weight }) => {
+      const inputs: { parameter: Parameter; input: number }[] = [];
+      forEachInput(features, (name, input) => {
+        const step = isLexical(name) ? STEP.lexical : STEP.general;
+        const parameter = parameters.get(name) ?? { value: name === 'bias' ? -3 : 0, step, slopeSquares: 1, postings: new Set() };
+        parameters.set(name, parameter);
+        parameter.postings.add(posting);
+        inputs.push({ parameter, input });
+      });
+      return { inputs, wanted: Number(isTerm), weight };
+    }),
+  );
 
-  for (let round = 0; round < ROUNDS; round++) {
-    for (const [known, unknown] of pairs.values()) {
-      known.slope = SHRINK * known.value + TIE * (known.value - unknown.value);
-      unknown.slope = SHRINK * unknown.value + TIE * (unknown.value - known.value);
-    }
-    for (const { inputs, wanted, weight } of rows) {
-      let sum = 0;
-      for (const { parameter, input } of inputs) sum += parameter.value * input;
+  for (let pass = 0; pass < PASSES; pass++) {
+    for (const { inputs, wanted, weight } of shuffled(rows, pass)) {
+      const sum = inputs.reduce((total, { parameter, input }) => total + parameter.value * input, 0);
       const error = weight * (1 / (1 + Math.exp(-sum)) - wanted);
-      for (const { parameter, input } of inputs) parameter.slope += error * input;
-    }
-    for (const parameter of [...pairs.values()].flat()) {
-      parameter.momentum = 0.9 * parameter.momentum + 0.1 * parameter.slope;
-      parameter.slopeSquares += parameter.slope ** 2;
-      parameter.value -=
-        (STEP * parameter.momentum) / Math.sqrt(parameter.slopeSquares / Math.sqrt(round + 1));
+      for (const { parameter, input } of inputs) {
+        if (parameter.postings.size < FEWEST_POSTINGS) continue;
+        parameter.slopeSquares += (error * input) ** 2;
+        parameter.value -= (parameter.step * error * input) / Math.sqrt(parameter.slopeSquares);
+      }
     }
   }
-  const names = [...pairs.keys()].sort();
   return Object.fromEntries(
-    names.map((name) => [name, (pairs.get(name) ?? []).map(({ value }) => Number(value.toFixed(2)))]),
+    [...parameters]
+      .filter(([name, { value }]) => !isLexical(name) || Math.abs(value) >= SMALLEST_WEIGHT)
+      .sort(([a], [b]) => (a < b ? -1 : 1))
+      .map(([name, { value }]) => [name, Number(value.toFixed(2))]),
   );
 }

@@ -1,6 +1,6 @@
 import { phraseKey } from '../text';
 import type { Term } from '../vocabulary';
-import { findNounPhrases, findVerbs } from './noun-phrases';
+import { findTermRuns } from './term-runs';
 import type { Proposal } from './proposal';
 import { proposalsIn } from './proposals';
 import type { Sentence } from './sentences';
@@ -26,8 +26,8 @@ export const overlap = (a: Occurrence, b: Occurrence): boolean =>
 
 function occurrencesIn(sentence: Sentence): Occurrence[] {
   const { tokens } = sentence;
-  const verbs = findVerbs(tokens);
-  const phrases = findNounPhrases(tokens, verbs);
+  const verbs = tokens.map(({ part }) => part === 'verb');
+  const phrases = findTermRuns(tokens);
   const continuesPhrase = tokens.map(() => false);
   for (const { first, last } of phrases) continuesPhrase.fill(true, first + 1, last + 1);
   // "No cold calling" and "no prior sales experience needed" ask for nothing.

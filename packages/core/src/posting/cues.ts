@@ -1,5 +1,4 @@
 import { wordSet, type Token } from '../text';
-import { findVerbs } from './noun-phrases';
 import type { Sentence } from './sentences';
 import { benefitWords, noticeWords, physicalWords, schoolingWords, softWords } from './words';
 
@@ -51,7 +50,7 @@ export function cuesOf({ tokens }: Sentence, companyKey: string): Cues {
     ),
     asks,
     speaksOfItself: tokens.some(({ key }) => WE.has(key)) && !asks && !addressesReader,
-    opensWithVerb: findVerbs(tokens.slice(0, 2))[0] ?? false,
+    opensWithVerb: tokens[0]?.part === 'verb',
     addressesReader,
   };
 }

@@ -1,5 +1,6 @@
 import { findCandidates, type Candidate, type Occurrence } from './candidates';
 import type { PostingHeader } from './header';
+import { lexicalFeatures } from './lexical-features';
 import { placeFeatures, sentenceFeatures } from './place-features';
 import type { Features } from './ranker';
 import type { Sentence } from './sentences';
@@ -43,6 +44,7 @@ function describeCandidates(
   const shared = new Map(
     [...posting.settings].map(([sentence, setting]) => [sentence, sentenceFeatures(sentence, setting)]),
   );
+  const openers = new Map([...sentences].reverse().map((sentence) => [sentence.block, sentence]));
   const relevance = ({ sentence }: Occurrence) => posting.settings.get(sentence)?.relevance ?? 0;
   const merit = (one: Occurrence) =>
     relevance(one) +
@@ -69,6 +71,7 @@ function describeCandidates(
       ...shared.get(best.sentence),
       ...(setting && placeFeatures(best, setting)),
       ...wordFeatures(best, posting),
+      ...lexicalFeatures(best, term, openers.get(best.sentence.block) ?? best.sentence),
       ...(term && termFeatures(term, posting)),
     };
     occurrences.length = Math.min(occurrences.length, MOST_OCCURRENCES);

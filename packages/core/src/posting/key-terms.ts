@@ -7,7 +7,7 @@ import { postedWordingsOf } from './wordings';
 
 const MOST_TERMS = 25;
 const LONGEST_CONTEXT = 300;
-const LEAST_CHANCE = 0.28;
+const LEAST_CHANCE = 0.3;
 /** Leaving out one side of "A or B" would call the term missing for someone who has it. */
 const LEAST_CHANCE_AS_ALTERNATIVE = 0.12;
 

@@ -1,20 +1,9 @@
-import { sumOf } from '../lists';
-import { isFunctionWord, tokenize, wordSet } from '../text';
+import { francAll } from 'franc-min';
 
-/** The commonest short words of other languages that use the Latin alphabet. */
-const foreignWords =
-  wordSet(`de la el los las del en y que para con por una un se su le les des du et pour avec dans
-  vous nous une est au der die das und mit fur von zu wir sie bei ein eine ist im oder het een van voor je zijn wij
-  di il che della e com em uma os da na nao och att med som og til w z oraz ve bir ile dan yang untuk va cua ja`);
+/** The opening tells, and the detector reads no more in any case. */
+const SAMPLE = 2_000;
+/** A bare list of tools is about as near to any language, so English need only come close to the best. */
+const CLOSE_TO_BEST = 0.85;
 
-/** Fewer than this can be names, such as Los Angeles. */
-const FEWEST_FOREIGN_WORDS = 4;
-
-export function isEnglish(text: string): boolean {
-  const words = tokenize(text).filter(({ key }) => !/^\d/.test(key));
-  const count = (fits: (key: string) => boolean) => words.filter(({ key }) => fits(key)).length;
-  const latinLetters = text.replace(/[^A-Za-z]/g, '').length;
-  const otherLetters = sumOf(words, ({ key }) => key.replace(/[ -~]/g, '').length);
-  const foreign = count(foreignWords.has);
-  return otherLetters <= latinLetters && (foreign < FEWEST_FOREIGN_WORDS || foreign < count(isFunctionWord));
-}
+export const isEnglish = (text: string): boolean =>
+  francAll(text.slice(0, SAMPLE)).some(([language, score]) => language === 'eng' && score >= CLOSE_TO_BEST);

@@ -1,6 +1,6 @@
-import { isFunctionWord, keyOf } from '../text';
+import { isFunctionWord, keyOf, verbOf } from '../text';
 import { lookUp, titleLikeness } from '../vocabulary';
-import { fillers, havingWords, nounVerbs, people, plainVerbs } from './words';
+import { fillers, havingWords, isPerson } from './words';
 import { zoneOfHeading } from './zones';
 
 /** Two or more words with nothing between them, as in "scannerOperate" and "WMSAble". */
@@ -10,12 +10,15 @@ const SEAM = /(?<=[A-Za-z\d])(?=[A-Z][a-z])/;
 const isHeadingWord = (word: string): boolean => word.length > 6 && zoneOfHeading(word) !== undefined;
 
 const endsLine = (word: string): boolean =>
-  /^(?:[a-z]{3,}|\d+)$/.test(word) || isHeadingWord(word) || (word.length > 6 && people.has(keyOf(word)));
+  /^(?:[a-z]{3,}|\d+)$/.test(word) || isHeadingWord(word) || (word.length > 6 && isPerson(keyOf(word)));
+
+const isCommand = (word: string): boolean => verbOf(word) !== undefined && !lookUp(word);
 
 const opensLine = (word: string): boolean =>
   word === 'Must' ||
   isHeadingWord(word) ||
-  [plainVerbs, havingWords, fillers].some((words) => words.has(keyOf(word)));
+  isCommand(word) ||
+  [havingWords, fillers].some((words) => words.has(keyOf(word)));
 
 /** Parts the end of one line from the start of the next, and leaves a name such as "NetSuite" whole. */
 function apart(run: string): string {
@@ -42,8 +45,7 @@ function onOwnLine(match: string, heading: string, next: string): string {
 
 /** A capitalized verb in mid-line opens the next duty: "own the pipelines Run services". */
 function beforeDuty(match: string, before: string, next: string): string {
-  const isVerb = plainVerbs.has(keyOf(next)) || nounVerbs.has(keyOf(next));
-  return isVerb && !isFunctionWord(before) ? `${before}\n` : match;
+  return isCommand(next) && !isFunctionWord(before) ? `${before}\n` : match;
 }
 
 /** Puts back the line breaks that copying dropped or turned into spaces. */

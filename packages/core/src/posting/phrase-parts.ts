@@ -1,9 +1,9 @@
 import { isActionNoun, isCapitalized, isJoined, type Stretch, type Token } from '../text';
 import { rarityOf } from '../vocabulary/wording';
-import { isNameShaped } from './noun-phrases';
+import { isNameShaped } from './term-runs';
 import { propose, type Origin, type Proposal } from './proposal';
 import type { Sentence } from './sentences';
-import { emptyHeads, havingWords, people } from './words';
+import { emptyHeads, havingWords, isPerson } from './words';
 
 const LONGEST_TERM = 4;
 const LONGEST_CREDENTIAL = 5;
@@ -13,7 +13,7 @@ const CREDENTIAL =
 
 /** A title that is earned: "Certified Records Manager", "a license as a Boiler Operating Engineer". */
 function isCredential(tokens: readonly Token[], { first, last }: Stretch): boolean {
-  const isTitle = tokens.slice(first, last + 1).every(isCapitalized) && people.has(tokens[last]?.key ?? '');
+  const isTitle = tokens.slice(first, last + 1).every(isCapitalized) && isPerson(tokens[last]?.key ?? '');
   return isTitle && tokens.slice(Math.max(0, first - 3), last).some(({ key }) => CREDENTIAL.test(key));
 }
 
@@ -38,7 +38,7 @@ export function partsOfPhrase(sentence: Sentence, { first, last }: Stretch): Pro
     add(from, at, 'name');
   }
   const head = tokens[last]?.key ?? '';
-  const end = emptyHeads.has(head) || people.has(head) ? last - 1 : last;
+  const end = emptyHeads.has(head) || isPerson(head) ? last - 1 : last;
   add(first, end, 'part');
   if (end > first) add(end - 1, end, 'part');
   // A rare word can carry a phrase alone, as "asbestos" does in "asbestos hazards".

@@ -4,7 +4,7 @@ import type { Occurrence } from './candidates';
 import type { Features } from './ranker';
 import type { Sentence } from './sentences';
 import type { Setting } from './survey';
-import { credentialWords, institutionWords, people } from './words';
+import { credentialWords, institutionWords, isPerson } from './words';
 
 const leadsToTerm =
   wordSet(`experience knowledge proficiency proficient familiar familiarity understanding expertise
@@ -62,7 +62,7 @@ export function placeFeatures(occurrence: Occurrence, setting: Setting): Feature
     fieldOfStudy: within(20, degrees) && !within(20, experience),
     isExample: within(8, leadsToExample),
     credentialAfter: credentialWords.has(after?.key ?? ''),
-    beforePerson: after?.gap === ' ' && (people.has(after.key) || institutionWords.has(after.key)),
+    beforePerson: after?.gap === ' ' && (isPerson(after.key) || institutionWords.has(after.key)),
     afterArticle: /^(the|our|their|a|an)$/.test(before?.key ?? ''),
     afterPurpose: /^(to|for|from|by|at)$/.test(before?.key ?? ''),
     beforeOf: after?.key === 'of',

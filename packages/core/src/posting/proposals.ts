@@ -1,5 +1,5 @@
 import { endsRegionName } from '../resume';
-import { isCapitalized, type Stretch, type Token } from '../text';
+import { isCapitalized, isPossessive, type Stretch, type Token } from '../text';
 import { lookUp, termMeantBy } from '../vocabulary';
 import { namedByVerb, namedInVocabulary } from './listed-names';
 import { actionOn, partsOfPhrase } from './phrase-parts';
@@ -8,7 +8,7 @@ import type { Sentence } from './sentences';
 import {
   credentialWords,
   emptyHeads,
-  people,
+  isPerson,
   placesAndDays,
   schoolingWords,
   softWords,
@@ -22,7 +22,8 @@ function saysSomething(tokens: readonly Token[], { first, last, origin }: Propos
     words.some(
       ({ key, text }) => softWords.has(key) || placesAndDays.has(key) || endsRegionName(text.toLowerCase()),
     ) ||
-    people.has(tokens[last]?.key ?? '')
+    isPerson(tokens[last]?.key ?? '') ||
+ isPossessive(tokens[last])
   )
     return false;
   return (

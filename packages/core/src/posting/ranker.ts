@@ -1,23 +1,26 @@
 import WEIGHTS from './ranker-weights.json';
 
-/** Named signs for or against a candidate. None is a particular word, employer or occupation. */
+/** Named signs for or against a candidate. A name with a colon stands for a particular word: `head:license`. */
 export type Features = Record<string, number | boolean>;
 
-/** Each feature has two weights: for terms that the vocabulary knows, and for those that it lacks. */
-export type Weights = Record<string, number[]>;
+export type Weights = Record<string, number>;
 
-/** The chance that a recruiter would search for the candidate, by logistic regression. */
-function chanceOf(features: Features): number {
-  const weights: Weights = WEIGHTS;
-  const side = features.known ? 0 : 1;
-  let sum = weights.bias?.[side] ?? 0;
+export const isLexical = (name: string): boolean => name.includes(':');
+
+/** A candidate that the vocabulary lacks has a second weight for each general sign, since it needs more of them. */
+export function forEachInput(features: Features, take: (name: string, value: number) => void): void {
+  take('bias', 1);
   for (const name in features) {
-    if (features[name]) sum += Number(features[name]) * (weights[name]?.[side] ?? 0);
+    const value = Number(features[name]);
+    if (!value) continue;
+    take(name, value);
+    if (!features.known && !isLexical(name)) take(`unknown.${name}`, value);
   }
-  return 1 / (1 + Math.exp(-sum));
 }
 
-/** Gives each candidate its chance. */
-export const withChances = <Item extends { features: Features }>(
-  items: Item[],
-): (Item & { chance: number })[] => items.map((item) => ({ ...item, chance: chanceOf(item.features) }));
+/** The chance that a recruiter would search for the candidate, by logistic regression. */
+export function chanceOf(features: Features, weights: Weights = WEIGHTS): number {
+  let sum = 0;
+  forEachInput(features, (name, value) => (sum += value * (weights[name] ?? 0)));
+  return 1 / (1 + Math.exp(-sum));
+}

@@ -8,7 +8,7 @@ import { isEnglish } from './language';
 import { findNeeds, statementsIn } from './needs';
 import { findOtherWordings } from './other-wordings';
 import type { Target } from './posting';
-import { withChances } from './ranker';
+import { chanceOf } from './ranker';
 import { readSentences } from './sentences';
 
 const POSTING_LIMITS = { least: 100, most: 20_000 };
@@ -44,7 +44,7 @@ export function readPosting(text: string, given: Partial<PostingHeader> = {}): T
     company: given.company?.trim() || guessed.company,
   };
   const sentences = readSentences(posting, header.title);
-  const candidates = withChances(describePosting(sentences, header));
+  const candidates = describePosting(sentences, header).map((one) => ({ ...one, chance: chanceOf(one.features) }));
   const terms = findKeyTerms(candidates, header.title);
   if (!terms.length) {
     throw new InputError(

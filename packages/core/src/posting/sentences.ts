@@ -1,4 +1,4 @@
-import { tokenize, type Token } from '../text';
+import { readLine, type Word } from '../text';
 import { zoneLedInto, zoneOfLabel, zoneOpenedBy } from './headings';
 import { descriptionIn } from './job-boards';
 import { BULLET, pastedLines } from './pasted-lines';
@@ -7,7 +7,7 @@ import type { Zone } from './zones';
 /** A sentence or list item of a posting. */
 export interface Sentence {
   text: string;
-  tokens: Token[];
+  tokens: readonly Word[];
   zone: Zone;
   /** Counts the stretches between headings and blank lines. */
   block: number;
@@ -54,7 +54,7 @@ function splitLine(line: string): (Pick<Sentence, 'text' | 'tokens' | 'isItem'> 
     const parts = item.replace(BULLET, '').split(SENTENCE_END).flatMap(inPieces);
     return parts.map((text, at) => ({
       text,
-      tokens: tokenize(text),
+      tokens: readLine(text).words,
       opensItem: at === 0,
       isItem: parts.length === 1,
     }));
@@ -64,7 +64,7 @@ function splitLine(line: string): (Pick<Sentence, 'text' | 'tokens' | 'isItem'> 
 /** Splits a posting into sentences, each with the zone that its heading puts it in. The title comes first. */
 export function readSentences(posting: string, title: string): Sentence[] {
   const sentences: Sentence[] = [
-    { text: title, tokens: tokenize(title), zone: 'title', block: -1, item: -1, adrift: false, isItem: true },
+    { text: title, tokens: readLine(title).words, zone: 'title', block: -1, item: -1, adrift: false, isItem: true },
   ];
   let zone: Zone = 'unmarked';
   let block = 0;

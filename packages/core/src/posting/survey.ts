@@ -1,6 +1,6 @@
 import { rarityOf } from '../vocabulary/wording';
 import { mean } from '../lists';
-import { isFunctionWord, tokenize, type Token } from '../text';
+import { isAcronym, isFunctionWord, tokenize, type Token } from '../text';
 import { broaderTerms, relatedTerms, wordUse, type Term } from '../vocabulary';
 import type { Candidate, Occurrence } from './candidates';
 import { cuesOf, type Cues } from './cues';
@@ -31,6 +31,8 @@ export interface Survey {
   titleStems: Set<string>;
   /** Words that the posting writes in lower case somewhere, and so are no names. */
   lowerCaseKeys: Set<string>;
+  /** For each acronym in brackets, the word before them: "authority" for "Housing Authority (HA)". */
+  spelledOutAs: Map<string, string>;
   /** In how many relevant sentences each stem stands. */
   stemCounts: Map<string, number>;
   /** The vocabulary's terms in relevant sentences. */
@@ -126,6 +128,11 @@ export function surveyPosting(sentences: Sentence[], candidates: Candidate[], he
     lowerCaseKeys: new Set(
       sentences.flatMap(({ tokens }) =>
         tokens.filter(({ text }) => /^[a-z]/.test(text)).map(({ key }) => key),
+      ),
+    ),
+    spelledOutAs: new Map(
+      sentences.flatMap(({ tokens }) =>
+        tokens.flatMap(({ key, gap }, at) => (gap.includes('(') && isAcronym(tokens[at]) ? [[key, tokens[at - 1]?.key ?? ''] as const] : [])),
       ),
     ),
     stemCounts: tally(relevant.flatMap(([{ tokens }]) => [...new Set(tokens.map(({ stem }) => stem))])),

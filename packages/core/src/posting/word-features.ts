@@ -11,7 +11,7 @@ import {
 } from '../text';
 import { relatedTerms, wordUse, type Term } from '../vocabulary';
 import type { Occurrence } from './candidates';
-import { isNameShaped } from './noun-phrases';
+import { isNameShaped } from './term-runs';
 import type { Features } from './ranker';
 import type { Survey } from './survey';
 import {
@@ -56,7 +56,8 @@ export function wordFeatures({ sentence, first, last }: Occurrence, posting: Sur
     pluralHead: isPlural(words.at(-1)),
     possessive: words.some(isPossessive),
     credentialHead: credentialWords.has(head),
-    institution: words.some(({ key }) => institutionWords.has(key)),
+    institution: words.some(({ key }) => institutionWords.has(posting.spelledOutAs.get(key) ?? key)),
+    spelledOut: posting.spelledOutAs.has(head),
     offTopicWord: words.some(({ key }) => OFF_TOPIC.some((list) => list.has(key))),
     employerWord: share(({ key }) => posting.companyKeys.includes(key)),
     inTitle: share(({ stem }) => posting.titleStems.has(stem)),

@@ -1,4 +1,5 @@
 import { wordSet } from '../text';
+import { isListedRole } from '../vocabulary';
 
 // Words are listed by their keys: lower case and singular.
 
@@ -69,18 +70,17 @@ export const institutionWords =
   wordSet(`department bureau division unit office agency city county state university
   college board commission authority inc llc ltd center council association institute group street avenue section`);
 
-/** People, who are worked with and are not skills. */
-export const people =
-  wordSet(`staff employee personnel client customer patient student child family resident user
-  member manager director supervisor colleague coworker peer stakeholder partner vendor supplier contractor
-  consultant engineer developer designer analyst specialist coordinator assistant associate officer representative
-  executive leader leadership professional individual person worker provider physician doctor nurse teacher parent
-  guest visitor owner expert official commissioner chief president ceo agent technician operator administrator
-  architect inspector attorney intern player starter learner thinker solver communicator team crew subordinate
-  audience consumer prospect investor party other volunteer participant tenant citizen head scientist mechanic
-  electrician plumber therapist practitioner accountant driver trainer auditor investigator counselor clerk aide
-  clinician planner writer artist seaman dietitian psychologist hygienist technologist superintendent deputy
-  receptionist recruiter cashier foreman`);
+/** People other than those that a job title names. */
+const people = wordSet(`staff employee personnel client customer patient student child family resident user member colleague
+  coworker peer stakeholder partner vendor supplier contractor leadership professional individual person provider parent guest
+  visitor owner expert official ceo intern player starter learner thinker solver communicator team crew subordinate audience
+  consumer prospect investor party other volunteer participant tenant citizen head borrower deputy`);
+
+/** Titles that are as often things. */
+const alsoThings = wordSet('server controller driver pilot monitor printer processor lead support compressor generator router');
+
+/** People are worked with, and are no skills. */
+export const isPerson = (key: string): boolean => people.has(key) || (isListedRole(key) && !alsoThings.has(key));
 
 /** Character and manner, which postings ask of everyone and no search looks for. */
 export const softWords =
@@ -116,33 +116,6 @@ export const schoolingWords =
 export const physicalWords =
   wordSet(`lift lifting pound lbs lb stand standing bend bending kneel stoop crouch climb
   sit sitting walk walking weekend overtime night evening shift weather`);
-
-/** Verbs that never belong to a term's name. */
-export const plainVerbs =
-  wordSet(`ensure provide assist perform maintain develop create manage prepare conduct
-  coordinate oversee identify implement establish participate collaborate communicate determine evaluate analyze
-  analyse require prefer possess demonstrate utilize understand know make take get give keep help meet achieve deliver
-  improve enhance increase reduce maximize optimize resolve solve respond serve act become join bring seek look want
-  love enjoy thrive learn grow contribute recommend advise assure obtain attend follow adhere comply complete execute
-  facilitate generate define explain represent handle supervise administer operate apply assess verify submit
-  organize promote encourage engage interact liaise receive gather compile produce select consider involve allow
-  enable believe think find go come see say tell ask need include exceed lead build write read speak assign
-  accomplish carry continue initiate investigate inspect examine interpret translate integrate install configure
-  deploy enforce educate teach sell negotiate collect distribute enter answer greet inform notify arrange
-  calculate approve assemble adjust replace remove convert leverage foster cultivate expand retain attract acquire
-  protect prevent accept anticipate propose suggest discuss consult validate reconcile diagnose employ stay remain
-  hold put send pursue depend consist relate strive prioritize streamline formulate devise construct modify revise
-  adapt succeed earn hire recruit motivate inspire empower connect refer delegate authorize`);
-
-/** Words that are verbs or nouns according to their place. */
-export const nounVerbs =
-  wordSet(`work support design plan review monitor track report test repair control process
-  train schedule research document update direct drive use record file order check clean load unload stock draft
-  edit present forecast audit code program model measure estimate contact call visit market source screen
-  interview counsel coach mentor guide partner interface troubleshoot debug post issue set run own close open
-  share shape influence change transport travel lift move pick pack ship store sort scan type answer address
-  escalate log map launch release service care treat cook wash cut lay mix weld paint fix upgrade purchase pull
-  input access approach target study survey sample function focus aid offer match place handle balance request`);
 
 /** Words that are only ever part of a date, or of the name of a place other than a state. */
 export const placesAndDays =
