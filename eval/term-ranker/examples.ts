@@ -22,7 +22,7 @@ export interface LabeledPosting {
 
 export interface Example {
   features: Features;
-  isTerm: boolean;
+  isRight: boolean;
   weight: number;
 }
 
@@ -57,7 +57,7 @@ const VOCABULARY_FEATURE = /^(kind\.|term\.|origin\.vocabulary|is:)/;
  * A known term as it would look if the vocabulary lacked it. The vocabulary has most terms of the postings that
  * we have seen, so without these the ranker would learn to distrust every term of a trade that is new to it.
  */
-function disguised({ features, isTerm, weight }: Example): Example[] {
+function disguised({ features, isRight, weight }: Example): Example[] {
   if (!features.whole || !features['origin.vocabulary']) return [];
   // Without its entry, no other name in the vocabulary would hold a product's word.
   const isProduct = features['words.1'] && (features['kind.tool'] || features['kind.licence']);
@@ -67,7 +67,7 @@ function disguised({ features, isTerm, weight }: Example): Example[] {
   return [
     {
       features: { ...Object.fromEntries(kept), known: false, 'origin.phrase': true },
-      isTerm,
+      isRight,
       weight: weight * DISGUISED_WEIGHT,
     },
   ];
@@ -91,8 +91,8 @@ export function examplesOf({ label, described }: LabeledPosting): Example[] {
       0,
       ...byTerm.map((values) => (values[at] === Math.max(...values) ? (values[at] ?? 0) : 0)),
     );
-    if (fit) return { features, isTerm: true, weight: fit === 1 ? 1 : NEAR_MISS_WEIGHT };
-    return { features, isTerm: false, weight: acceptable[at] ? ACCEPTABLE_WEIGHT : 1 };
+    if (fit) return { features, isRight: true, weight: fit === 1 ? 1 : NEAR_MISS_WEIGHT };
+    return { features, isRight: false, weight: acceptable[at] ? ACCEPTABLE_WEIGHT : 1 };
   });
   return [...examples, ...examples.flatMap(disguised)];
 }

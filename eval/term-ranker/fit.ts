@@ -1,3 +1,4 @@
+import { writeFileSync } from 'node:fs';
 import { forEachInput, isLexical, type Weights } from '../../packages/core/src/posting/ranker';
 import type { Example } from './examples';
 
@@ -6,7 +7,7 @@ const PASSES = 4;
 const STEP = { general: 0.1, lexical: 0.15 };
 /** A word earns a weight only where this many postings use it, so that none is learned from one employer. */
 const FEWEST_POSTINGS = 3;
-const SMALLEST_WEIGHT = 0.04;
+const SMALLEST_WEIGHT = 0.08;
 
 interface Parameter {
   value: number;
@@ -26,7 +27,7 @@ const shuffled = <Item>(items: Item[], pass: number): Item[] =>
 export function fit(postings: Example[][]): Weights {
   const parameters = new Map<string, Parameter>();
   const rows = postings.flatMap((examples, posting) =>
-    examples.map(({ features, isTerm, weight }) => {
+    examples.map(({ features, isRight, weight }) => {
       const inputs: { parameter: Parameter; input: number }[] = [];
       forEachInput(features, (name, input) => {
         const step = isLexical(name) ? STEP.lexical : STEP.general;
@@ -35,7 +36,7 @@ export function fit(postings: Example[][]): Weights {
         parameter.postings.add(posting);
         inputs.push({ parameter, input });
       });
-      return { inputs, wanted: Number(isTerm), weight };
+      return { inputs, wanted: Number(isRight), weight };
     }),
   );
 
@@ -57,3 +58,6 @@ export function fit(postings: Example[][]): Weights {
       .map(([name, { value }]) => [name, Number(value.toFixed(2))]),
   );
 }
+
+export const saveWeights = (file: string, weights: object): void =>
+  writeFileSync(new URL(`../../packages/core/src/posting/${file}`, import.meta.url), `${JSON.stringify(weights)}\n`);

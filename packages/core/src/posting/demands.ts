@@ -2,11 +2,10 @@ import { INSISTS, PREFERRED } from '../requirements';
 import type { Occurrence } from './candidates';
 import type { Described } from './features';
 
-type Place = Pick<Occurrence, 'sentence' | 'first' | 'inDuty'>;
+type Place = Pick<Occurrence, 'sentence' | 'first'>;
 
-const YEARS = /\byears?['’]? (of )?(\w+ )?experience\b/i;
 const ASKED =
-  /\b(experience|knowledge|proficien(t|cy)|familiar(ity)?|understanding|expertise|skills?|ability|fluen(t|cy))\b/i;
+  /\b(experience|knowledge|proficien(t|cy)|familiar(ity)?|understanding|expertise|skills?|ability|fluen(t|cy)|licen[sc]e|certifi\w+)\b/i;
 
 /** "BLS required, ACLS preferred" makes two demands. These end a clause. */
 const CLAUSE_END =
@@ -25,16 +24,12 @@ function clauseAround({ sentence: { text, tokens }, first }: Place): string {
 
 /** How firmly the posting asks for a term at one place. */
 export function demandOf(occurrence: Place): 'required' | 'preferred' | 'mentioned' {
-  const { zone } = occurrence.sentence;
+  const { role } = occurrence.sentence;
   const clause = clauseAround(occurrence);
   if (PREFERRED.test(clause)) return 'preferred';
-  if (zone === 'preferred') return /\b(must|required)\b/i.test(clause) ? 'required' : 'preferred';
-  if (zone === 'required') return 'required';
-  if (zone === 'title' || zone === 'duties')
-    return /\b(must|is required)\b/i.test(clause) && ASKED.test(clause) ? 'required' : 'mentioned';
-  return INSISTS.test(clause) || YEARS.test(clause) || (!occurrence.inDuty && ASKED.test(clause))
-    ? 'required'
-    : 'mentioned';
+  if (role === 'preferred') return /\b(must|required)\b/i.test(clause) ? 'required' : 'preferred';
+  if (role === 'required') return 'required';
+  return role !== 'company' && INSISTS.test(clause) && ASKED.test(clause) ? 'required' : 'mentioned';
 }
 
 const BETWEEN_ITEMS = /^(?: ?\([^)]{0,60}\))?(?:(,? (?:and ?\/ ?)?or (?:an? )?)|, ?)$/i;

@@ -22,7 +22,7 @@ const MOST_OCCURRENCES = 8;
 /** Signs that count for more together than apart, which a linear model cannot see for itself. */
 function inCombination(features: Features): Features {
   const isAsked =
-    Boolean(features['zone.required'] === 1 || features['zone.preferred'] === 1 || features.askedEarlier) &&
+    Boolean(features['role.required'] || features['role.preferred'] || features.askedEarlier) &&
     !features.schooling;
   const isName =
     Boolean(features.nameShaped || features.capitalized || features['rarest.3']) && !features.institution;
@@ -64,7 +64,8 @@ function describeCandidates(
       repeats: Math.log(relevant.size || 1),
       strayRepeats: Math.log(1 + occurrences.filter((one) => relevance(one) <= 0).length),
       alsoInTitle: occurrences.some(({ sentence }) => sentence.zone === 'title'),
-      alsoInDuties: occurrences.some(({ inDuty, sentence }) => inDuty || sentence.zone === 'duties'),
+      alsoInDuties: occurrences.some(({ inDuty, sentence }) => inDuty || sentence.role === 'duties'),
+      onlyOfEmployer: occurrences.every(({ sentence }) => sentence.role === 'company'),
       postingTerms: Math.log(1 + posting.terms.size) / 3,
       postingTools: Math.log(1 + posting.toolCount) / 3,
       postingCandidates: Math.log(1 + candidates.length) / 5,

@@ -1,4 +1,5 @@
-import { titleLikeness } from '../vocabulary';
+import { cleanTitle, titleLikeness } from '../vocabulary';
+import { rarityOf, UNLISTED } from '../vocabulary/wording';
 import { isControl } from './job-boards';
 import { pastedLines } from './pasted-lines';
 import { zoneOfHeading } from './zones';
@@ -98,5 +99,20 @@ export function guessPostingHeader(text: string): PostingHeader {
   const line = guessTitle(lines.map((one) => one.replace(AFTER_TITLE, '')).filter((one) => !isControl(one)));
   // With its line breaks lost, a board's header runs on: "Baker Oxbow Mills · Tulsa, OK".
   const title = (line.includes(' · ') && leadingTitle(line)) || line;
-  return withEmployer(title) ?? { title, company: guessCompany(lines, title) };
+  const header = withEmployer(title) ?? { title, company: guessCompany(lines, title) };
+  return { ...header, title: presentableTitle(header.title) };
+}
+
+/** A word of a title in capitals, as it is usually written. Initials such as "RN" and "HVAC" stay. */
+function unshouted(word: string, at: number): string {
+  const lower = word.toLowerCase();
+  if (at > 0 && /^(of|and|for|the|to|in)$/.test(lower)) return lower;
+  const isWord = word.length > 4 || (word.length > 2 && rarityOf(lower) < UNLISTED && !/^I+$/.test(word));
+  return isWord ? word.charAt(0) + lower.slice(1) : word;
+}
+
+/** A posting's title as it is shown and used: without pay, shift, place or appeals, and not in capitals. */
+export function presentableTitle(title: string): string {
+  const clean = cleanTitle(title);
+  return /[a-z]/.test(clean) ? clean : clean.replace(/[A-Z]+/g, unshouted);
 }

@@ -45,13 +45,17 @@ const isBenefit = ({ occurrences, features }: Described): boolean =>
   !features.opensWithVerb &&
   occurrences.every(({ sentence }) => sentence.zone === 'benefits' && !sentence.adrift);
 
+/** What the employer says of itself asks nothing of anyone. */
+const isBoast = ({ occurrences }: Described): boolean =>
+  occurrences.every(({ sentence }) => sentence.role === 'company' && sentence.chances.company > 0.55);
+
 const inPostingOrder = (a: Described, b: Described): number =>
   a.occurrences[0].first - b.occurrences[0].first;
 
 /** The likeliest candidates, with alternatives ("Epic or Cerner") in one group. */
 function chooseGroups(candidates: Ranked[]): Described[][] {
   const ranked = candidates
-    .filter((item) => !isFragment(item) && !isBenefit(item))
+    .filter((item) => !isFragment(item) && !isBenefit(item) && !isBoast(item))
     .map((item) => ({
       item,
       chance: Math.max(item.chance, isPlainlyAsked(item) ? LEAST_CHANCE : 0),

@@ -1,5 +1,5 @@
-import { isAndOr, isFunctionWord, isJoined, isPastForm, phraseKey } from '../text';
-import { findMentions, termMeantBy } from '../vocabulary';
+import { inflect, readLine, isAndOr, isFunctionWord, isJoined, isPastForm, phraseKey } from '../text';
+import { findMentions, isListedRole, lookUp, termMeantBy } from '../vocabulary';
 import { propose, type Proposal } from './proposal';
 import type { Sentence } from './sentences';
 
@@ -39,13 +39,21 @@ export function namedInVocabulary(sentence: Sentence): Proposal[] {
   return [...named, ...sharingAWord(sentence, named)];
 }
 
-/** Verbs that are a skill of the vocabulary by themselves: "Troubleshoot". */
-export function namedByVerb(sentence: Sentence, verbs: readonly boolean[]): Proposal[] {
-  return sentence.tokens.flatMap(({ text, key }, at): Proposal[] => {
+const STAFF = /^(staff|employee|personnel|crew|subordinate|team|worker)$/;
+
+/** Verbs that are a skill of the vocabulary by themselves ("Troubleshoot"), or done to staff ("Supervises clerks"). */
+export function namedByVerb(sentence: Sentence): Proposal[] {
+  const { deeds } = readLine(sentence.text);
+  return sentence.tokens.flatMap(({ text, key, verb }, at): Proposal[] => {
     // "As scheduled" asks for no scheduling.
-    const isDeed = at === 0 || (verbs[at] && !isPastForm(key));
-    const term = isDeed ? termMeantBy(text) : undefined;
+    if (at > 0 && (!verb || isPastForm(key))) return [];
+    const deed = deeds.find(({ word }) => word.index === at);
+    const objects = [...(deed?.objects ?? []), ...(deed?.phrases[0]?.objects ?? [])];
+    const isOnStaff = verb && objects.some(({ head }) => STAFF.test(head.key) || isListedRole(head.key));
+    const onStaff = isOnStaff ? `${inflect(verb.base, 'gerund')} staff` : '';
+    const term = termMeantBy(text) ?? (onStaff ? lookUp(onStaff) : undefined);
     // Only an activity has a verb: "Excel at teamwork" names no product.
-    return term?.kind === 'skill' ? [{ ...propose(sentence, at, at, 'reworded'), term }] : [];
+    if (term?.kind !== 'skill') return [];
+    return [{ ...propose(sentence, at, at, 'reworded'), term, ...(term === lookUp(onStaff) && { wording: onStaff }) }];
   });
 }

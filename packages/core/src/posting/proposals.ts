@@ -15,6 +15,9 @@ import {
   vagueNouns,
 } from './words';
 
+/** The "II" of "Collector II". */
+const GRADE = /^(i{1,3}|iv)$/;
+
 function saysSomething(tokens: readonly Token[], { first, last, origin }: Proposal): boolean {
   const words = tokens.slice(first, last + 1);
   if (origin === 'credential') return true;
@@ -22,8 +25,8 @@ function saysSomething(tokens: readonly Token[], { first, last, origin }: Propos
     words.some(
       ({ key, text }) => softWords.has(key) || placesAndDays.has(key) || endsRegionName(text.toLowerCase()),
     ) ||
-    isPerson(tokens[last]?.key ?? '') ||
- isPossessive(tokens[last])
+    isPerson(words.findLast(({ key }) => !GRADE.test(key))?.key ?? '') ||
+ words.slice(-1).some(isPossessive)
   )
     return false;
   return (
@@ -71,7 +74,7 @@ export function proposalsIn(sentence: Sentence, verbs: readonly boolean[], phras
       const isOtherSense = proposal.first === proposal.last && lookUp(proposal.wording);
       return !isOtherSense && saysSomething(tokens, proposal) ? [proposal] : [];
     });
-  const bareVerbs = namedByVerb(sentence, verbs).filter(({ first }) => !nameAt.has(first));
+  const bareVerbs = namedByVerb(sentence).filter(({ first }) => !nameAt.has(first));
   const isReworded = ({ first, last }: Stretch) => first === last && first === 0 && bareVerbs[0]?.first === 0;
   return [...named, ...unnamed.filter((proposal) => !isReworded(proposal)), ...bareVerbs];
 }

@@ -1,10 +1,9 @@
 import { InputError } from '../errors';
 import { readRequirements } from '../requirements';
-import { cleanTitle } from '../vocabulary';
+import { languageOf } from '../text';
 import { describePosting } from './features';
-import { guessPostingHeader, type PostingHeader } from './header';
+import { guessPostingHeader, presentableTitle, type PostingHeader } from './header';
 import { findKeyTerms } from './key-terms';
-import { isEnglish } from './language';
 import { findNeeds, statementsIn } from './needs';
 import { findOtherWordings } from './other-wordings';
 import type { Target } from './posting';
@@ -26,7 +25,7 @@ function checkPosting(text: string): void {
       'This posting is over 20,000 characters. Paste just the duties and requirements.',
     );
   }
-  if (!isEnglish(text)) {
+  if ((languageOf(text) ?? 'eng') !== 'eng') {
     throw new InputError(
       'posting-not-english',
       'This posting does not seem to be in English, the only language we can score. Paste an English version of it.',
@@ -55,10 +54,10 @@ export function readPosting(text: string, given: Partial<PostingHeader> = {}): T
   return {
     source: 'posting',
     ...header,
-    title: cleanTitle(header.title),
+    title: presentableTitle(header.title),
     terms,
     otherWordings: findOtherWordings(candidates, terms),
     requirements: readRequirements(statementsIn(sentences)),
-    needs: findNeeds(sentences, header),
+    needs: findNeeds(sentences),
   };
 }

@@ -2,10 +2,11 @@ import { readLine, type Word } from '../text';
 import { zoneLedInto, zoneOfLabel, zoneOpenedBy } from './headings';
 import { descriptionIn } from './job-boards';
 import { BULLET, pastedLines } from './pasted-lines';
+import { withRoles, type Role } from './roles';
 import type { Zone } from './zones';
 
 /** A sentence or list item of a posting. */
-export interface Sentence {
+export interface HeadedSentence {
   text: string;
   tokens: readonly Word[];
   zone: Zone;
@@ -17,6 +18,13 @@ export interface Sentence {
   item: number;
   /** It is a whole line or bullet, not one of a paragraph's sentences. */
   isItem: boolean;
+}
+
+export interface Sentence extends HeadedSentence {
+  /** What it is for: its heading's zone, or else the likeliest. */
+  role: Zone;
+  /** Of each role, by the words alone. */
+  chances: Record<Role, number>;
 }
 
 /** Where a list item starts although its line break was lost in copying. */
@@ -49,7 +57,7 @@ const inPieces = (sentence: string): string[] => sentence.match(/.{1,1000}(?: |$
 /** "Experience with Epic:" opens a zone and also names a term. */
 const SAYS_MORE = /\b(in|with|of)\b.{4}/;
 
-function splitLine(line: string): (Pick<Sentence, 'text' | 'tokens' | 'isItem'> & { opensItem: boolean })[] {
+function splitLine(line: string): (Pick<HeadedSentence, 'text' | 'tokens' | 'isItem'> & { opensItem: boolean })[] {
   return line.split(INLINE_BULLET).flatMap((item) => {
     const parts = item.replace(BULLET, '').split(SENTENCE_END).flatMap(inPieces);
     return parts.map((text, at) => ({
@@ -62,8 +70,8 @@ function splitLine(line: string): (Pick<Sentence, 'text' | 'tokens' | 'isItem'> 
 }
 
 /** Splits a posting into sentences, each with the zone that its heading puts it in. The title comes first. */
-export function readSentences(posting: string, title: string): Sentence[] {
-  const sentences: Sentence[] = [
+export function splitPosting(posting: string, title: string): HeadedSentence[] {
+  const sentences: HeadedSentence[] = [
     { text: title, tokens: readLine(title).words, zone: 'title', block: -1, item: -1, adrift: false, isItem: true },
   ];
   let zone: Zone = 'unmarked';
@@ -83,10 +91,12 @@ export function readSentences(posting: string, title: string): Sentence[] {
       if (!tokens.length) continue;
       zoneBlock ??= block;
       const adrift = block > zoneBlock;
-      if (text !== title)
+      if (text !== title && !(item === 1 && title && text.toLowerCase().includes(title.toLowerCase()) && isItem))
         sentences.push({ text, tokens, zone: zoneOfLabel(text) ?? zone, block, item, adrift, isItem });
       open(zoneLedInto(text));
     }
   }
   return sentences.filter(({ tokens }) => tokens.length > 0);
 }
+
+export const readSentences = (posting: string, title: string): Sentence[] => withRoles(splitPosting(posting, title));

@@ -5,6 +5,7 @@ import { broaderTerms, relatedTerms, wordUse, type Term } from '../vocabulary';
 import type { Candidate, Occurrence } from './candidates';
 import { cuesOf, type Cues } from './cues';
 import type { PostingHeader } from './header';
+import { isUnderHeading } from './roles';
 import type { Sentence } from './sentences';
 import { vagueNouns } from './words';
 import type { Zone } from './zones';
@@ -62,7 +63,7 @@ const ZONE_RELEVANCE: Record<Zone, number> = {
 const NEARBY_SENTENCES = 4;
 
 function relevanceOf(sentence: Sentence, cues: Cues, around: Setting['around']): number {
-  const byZone = ZONE_RELEVANCE[sentence.zone] * (sentence.adrift ? 0.4 : 1);
+  const byZone = ZONE_RELEVANCE[sentence.role] * (isUnderHeading(sentence) ? 1 : 0.7);
   const byNeighbors = around.asks + around.opensWithVerb - around.benefits - around.notices - around.company;
   const inFavor = Number(cues.asks) + 0.3 * Number(cues.addressesReader);
   return (
@@ -87,7 +88,7 @@ function textureOf({ tokens }: Sentence): Setting['texture'] {
   };
 }
 
-export function settingsOf(sentences: Sentence[], companyKey: string): Map<Sentence, Setting> {
+function settingsOf(sentences: Sentence[], companyKey: string): Map<Sentence, Setting> {
   const read = sentences.map((sentence) => ({ sentence, cues: cuesOf(sentence, companyKey) }));
   return new Map(
     read.map(({ sentence, cues }, at) => {
@@ -132,7 +133,7 @@ export function surveyPosting(sentences: Sentence[], candidates: Candidate[], he
     ),
     spelledOutAs: new Map(
       sentences.flatMap(({ tokens }) =>
-        tokens.flatMap(({ key, gap }, at) => (gap.includes('(') && isAcronym(tokens[at]) ? [[key, tokens[at - 1]?.key ?? ''] as const] : [])),
+        tokens.flatMap(({ text, key, gap }, at) => (gap.includes('(') && isAcronym(text) ? [[key, tokens[at - 1]?.key ?? ''] as const] : [])),
       ),
     ),
     stemCounts: tally(relevant.flatMap(([{ tokens }]) => [...new Set(tokens.map(({ stem }) => stem))])),

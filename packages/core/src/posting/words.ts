@@ -74,7 +74,7 @@ export const institutionWords =
 const people = wordSet(`staff employee personnel client customer patient student child family resident user member colleague
   coworker peer stakeholder partner vendor supplier contractor leadership professional individual person provider parent guest
   visitor owner expert official ceo intern player starter learner thinker solver communicator team crew subordinate audience
-  consumer prospect investor party other volunteer participant tenant citizen head borrower deputy`);
+  consumer prospect investor party other volunteer participant tenant citizen head borrower deputy commissioner`);
 
 /** Titles that are as often things. */
 const alsoThings = wordSet('server controller driver pilot monitor printer processor lead support compressor generator router');

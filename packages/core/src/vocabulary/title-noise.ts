@@ -10,8 +10,10 @@ const NOISE_PHRASES = [
   /\b(?:full|part)[ -]?time\b(?: ?(?:\/|or|and|&) ?(?=(?:full|part)))?|\b[fp]\/t\b|\bper diem\b|\bprn\b|\bfixed[ -]term\b/gi,
   /\b(?:1st|2nd|3rd|first|second|third|day|night|evening|weekend|overnight|swing|am|pm)[ -]shifts?\b/gi,
   /\bremote\b(?! sensing)|\bwork from home\b|\btemp[ -]to[ -](?:hire|perm)\b|\b(?:seasonal|temporary)\b/gi,
+  /(?<=\w \w+),? (?:(?:for|in|[-–]) )?(?:the )?(?:bureau|division|department|office) of .*/i,
+  /\b(?:job )?(?:opening|opportunity|vacancy|position|role)(?: available)?(?: in [A-Z].*)?$|\b\d (?:roles|positions|openings)\b|, M-[IVX]+$/gi,
   /\b[mfwdx](?:\/[mfwdx]){1,2}\b/gi,
-  /\b(?:urgently|now) hiring\b|\bhiring (?:now|immediately)\b|\b(?:needed|wanted)\b(?=\W*$)/gi,
+  /\b(?:urgently|now) hiring\b|\bhiring (?:now|immediately)\b|\b(?:needed|wanted)(?: (?:asap|today|now))?\b(?=\W*$| [-–])|\bapply (?:now|today)\b/gi,
   /(?:\bup to )?[$£€] ?\d[\d,.]*k?\+?(?: ?(?:-|–|to) ?[$£€]?\d[\d,.]*k?)?(?: ?(?:\/|per |an? ) ?[a-z]+)?/gi,
   /\b(?:req(?:uisition)?|ref|job (?:id|no|code))\b[ .:#-]*[a-z]{0,3}-?\d[\d-]*|# ?\d+|\b[a-z]{0,3}-?\d{5,}\b/gi,
 ];
