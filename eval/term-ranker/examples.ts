@@ -28,12 +28,17 @@ export interface Example {
 
 /** Pairs each of our labels with its posting in a folder. */
 export function readLabeled(folder: string): LabeledPosting[] {
-  const lines = readFileSync(new URL('labels.jsonl', import.meta.url), 'utf8').trim().split('\n');
+  const lines = readFileSync(new URL('labels.jsonl', import.meta.url), 'utf8')
+    .trim()
+    .split('\n');
   return lines.map((line) => {
     const label: Label = JSON.parse(line);
     const text = readFileSync(join(folder, `${label.id}.txt`), 'utf8');
     const [title = ''] = text.split('\n');
-    return { label, described: describePosting(readSentences(text, title), { ...guessPostingHeader(text), title }) };
+    return {
+      label,
+      described: describePosting(readSentences(text, title), { ...guessPostingHeader(text), title }),
+    };
   });
 }
 

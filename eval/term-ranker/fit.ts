@@ -31,7 +31,12 @@ export function fit(postings: Example[][]): Weights {
       const inputs: { parameter: Parameter; input: number }[] = [];
       forEachInput(features, (name, input) => {
         const step = isLexical(name) ? STEP.lexical : STEP.general;
-        const parameter = parameters.get(name) ?? { value: name === 'bias' ? -3 : 0, step, slopeSquares: 1, postings: new Set() };
+        const parameter = parameters.get(name) ?? {
+          value: name === 'bias' ? -3 : 0,
+          step,
+          slopeSquares: 1,
+          postings: new Set(),
+        };
         parameters.set(name, parameter);
         parameter.postings.add(posting);
         inputs.push({ parameter, input });
@@ -60,4 +65,7 @@ export function fit(postings: Example[][]): Weights {
 }
 
 export const saveWeights = (file: string, weights: object): void =>
-  writeFileSync(new URL(`../../packages/core/src/posting/${file}`, import.meta.url), `${JSON.stringify(weights)}\n`);
+  writeFileSync(
+    new URL(`../../packages/core/src/posting/${file}`, import.meta.url),
+    `${JSON.stringify(weights)}\n`,
+  );

@@ -1,22 +1,32 @@
 // Refits the roles of sentences. Postings that have headings teach those that have none, so it needs no labels.
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { isUnderHeading, ROLE_OF_ZONE, roleFeatures, ROLES, type Role } from '../../packages/core/src/posting/roles';
+import {
+  isUnderHeading,
+  ROLE_OF_ZONE,
+  roleFeatures,
+  ROLES,
+  type Role,
+} from '../../packages/core/src/posting/roles';
 import { splitPosting, type HeadedSentence } from '../../packages/core/src/posting/sentences';
 import { fit, saveWeights } from './fit';
 
-const OF_THE_JOB = /\b(?:(?:candidate|you|incumbent|position|role)s? (?:will|is responsible|includes?)|(?:duties|responsibilities|tasks) (?:will )?include|under \w* ?supervision)\b/i;
+const OF_THE_JOB =
+  /\b(?:(?:candidate|you|incumbent|position|role)s? (?:will|is responsible|includes?)|(?:duties|responsibilities|tasks) (?:will )?include|under \w* ?supervision)\b/i;
 
 const [folder = ''] = process.argv.slice(2);
-const postings = readdirSync(folder).sort().map((file) => {
-  const text = readFileSync(join(folder, file), 'utf8');
-  const [title = ''] = text.split('\n');
-  return { title, sentences: splitPosting(text, title) };
-});
+const postings = readdirSync(folder)
+  .sort()
+  .map((file) => {
+    const text = readFileSync(join(folder, file), 'utf8');
+    const [title = ''] = text.split('\n');
+    return { title, sentences: splitPosting(text, title) };
+  });
 
 const titlesBySentence = new Map<string, Set<string>>();
 for (const { title, sentences } of postings)
-  for (const { text } of sentences) titlesBySentence.set(text, (titlesBySentence.get(text) ?? new Set<string>()).add(title));
+  for (const { text } of sentences)
+    titlesBySentence.set(text, (titlesBySentence.get(text) ?? new Set<string>()).add(title));
 
 /** Prose that opens the postings of different jobs alike is about their employer. */
 function roleOf(sentence: HeadedSentence, sentences: HeadedSentence[]): Role | undefined {
@@ -31,7 +41,9 @@ const seen = new Set<string>();
 const examples = postings.map(({ sentences }) =>
   sentences.flatMap((sentence) => {
     const role = roleOf(sentence, sentences);
-    return role && !seen.has(sentence.text) && seen.add(sentence.text) ? [{ role, features: roleFeatures(sentence) }] : [];
+    return role && !seen.has(sentence.text) && seen.add(sentence.text)
+      ? [{ role, features: roleFeatures(sentence) }]
+      : [];
   }),
 );
 
@@ -39,6 +51,14 @@ const examples = postings.map(({ sentences }) =>
 const COMPANY_WEIGHT = 2;
 
 const weightsOf = (wanted: Role) =>
-  fit(examples.map((some) => some.map(({ role, features }) => ({ features, isRight: role === wanted, weight: role === 'company' ? COMPANY_WEIGHT : 1 }))));
+  fit(
+    examples.map((some) =>
+      some.map(({ role, features }) => ({
+        features,
+        isRight: role === wanted,
+        weight: role === 'company' ? COMPANY_WEIGHT : 1,
+      })),
+    ),
+  );
 
 saveWeights('role-weights.json', Object.fromEntries(ROLES.map((role) => [role, weightsOf(role)])));

@@ -10,7 +10,11 @@ const markOf = (gap = ''): string => gap.trim().charAt(0);
 const neighbor = (word: Word | undefined, gap?: string): string => (word ? markOf(gap) || word.key : '');
 
 /** The particular words of a candidate and its sentence, and of the `opener` of its block. The ranker keeps those that several postings teach it. */
-export function lexicalFeatures({ sentence: { tokens }, first, last, wording }: Occurrence, term: Term | undefined, opener: Sentence): Features {
+export function lexicalFeatures(
+  { sentence: { tokens }, first, last, wording }: Occurrence,
+  term: Term | undefined,
+  opener: Sentence,
+): Features {
   const [before, after] = [tokens[first - 1], tokens[last + 1]];
   const words = tokens.slice(first, last + 1);
   const features: Features = {
@@ -28,7 +32,8 @@ export function lexicalFeatures({ sentence: { tokens }, first, last, wording }: 
   for (const { stem, key } of lead) if (!isFunctionWord(key)) features[`lead:${stem}`] = 0.5;
   const verb = tokens.slice(0, first).findLast(({ part }) => part === 'verb');
   features[`verb:${verb?.stem}`] = true;
-  for (const { stem } of tokens.slice(0, 60)) features[`in:${stem}`] = 1 / Math.sqrt(Math.min(60, tokens.length));
+  for (const { stem } of tokens.slice(0, 60))
+    features[`in:${stem}`] = 1 / Math.sqrt(Math.min(60, tokens.length));
   for (const { stem } of opener.tokens.slice(0, 15)) features[`under:${stem}`] = 0.25;
   return features;
 }

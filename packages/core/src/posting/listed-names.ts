@@ -54,6 +54,12 @@ export function namedByVerb(sentence: Sentence): Proposal[] {
     const term = termMeantBy(text) ?? (onStaff ? lookUp(onStaff) : undefined);
     // Only an activity has a verb: "Excel at teamwork" names no product.
     if (term?.kind !== 'skill') return [];
-    return [{ ...propose(sentence, at, at, 'reworded'), term, ...(term === lookUp(onStaff) && { wording: onStaff }) }];
+    return [
+      {
+        ...propose(sentence, at, at, 'reworded'),
+        term,
+        ...(term === lookUp(onStaff) && { wording: onStaff }),
+      },
+    ];
   });
 }

@@ -8,7 +8,12 @@ const MOST_NEEDS = 60;
 /** The sentences about the job and the applicant, without those about the employer, the pay and the paperwork. */
 export function findNeeds(sentences: Sentence[]): Need[] {
   return sentences
-    .filter(({ role, text }) => /^(duties|required|preferred)$/.test(role) && !text.trim().endsWith(':') && text !== sentences[0]?.text)
+    .filter(
+      ({ role, text }) =>
+        /^(duties|required|preferred)$/.test(role) &&
+        !text.trim().endsWith(':') &&
+        text !== sentences[0]?.text,
+    )
     .slice(0, MOST_NEEDS)
     .map((sentence) => {
       const demand = demandOf({ sentence, first: 0 });

@@ -26,7 +26,9 @@ export function sentenceFeatures(
     ...Object.fromEntries(Object.entries(around).map(([name, value]) => [`around.${name}`, value])),
     [`zone.${sentence.zone}`]: sentence.adrift ? 0.5 : 1,
     [`role.${sentence.role}`]: true,
-    ...Object.fromEntries(Object.entries(sentence.chances).map(([role, chance]) => [`chance.${role}`, chance])),
+    ...Object.fromEntries(
+      Object.entries(sentence.chances).map(([role, chance]) => [`chance.${role}`, chance]),
+    ),
     relevance: relevance / 2,
     irrelevant: relevance < 0,
     place,

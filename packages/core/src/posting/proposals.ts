@@ -26,7 +26,7 @@ function saysSomething(tokens: readonly Token[], { first, last, origin }: Propos
       ({ key, text }) => softWords.has(key) || placesAndDays.has(key) || endsRegionName(text.toLowerCase()),
     ) ||
     isPerson(words.findLast(({ key }) => !GRADE.test(key))?.key ?? '') ||
- words.slice(-1).some(isPossessive)
+    words.slice(-1).some(isPossessive)
   )
     return false;
   return (

@@ -124,15 +124,15 @@ describe('readPosting', () => {
     ],
     [
       'posting-not-english',
-      'Buscamos una enfermera con experiencia en el cuidado de pacientes para trabajar en un hospital de la ciudad. Se requiere Excel y Epic.',
+      'Buscamos una enfermera con experiencia en el cuidado de pacientes para trabajar en un hospital de la ciudad. Se requiere Excel y Epic. Ofrecemos un contrato estable y turnos de mañana para la persona elegida.',
     ],
     [
       'posting-not-english',
-      'Wir suchen eine Buchhalterin mit Erfahrung in der Finanzbuchhaltung und mit guten Kenntnissen in SAP und Excel für unser Büro.',
+      'Wir suchen eine Buchhalterin mit Erfahrung in der Finanzbuchhaltung und mit guten Kenntnissen in SAP und Excel für unser Büro. Sie arbeiten gern selbstständig und sorgfältig, sind zuverlässig und können schon bald bei uns anfangen, wenn es passt.',
     ],
     [
       'posting-not-english',
-      '我们正在招聘一名有经验的会计师，负责公司的日常财务工作，要求熟练使用 Excel 和财务软件。'.repeat(3),
+      '我们正在招聘一名有经验的会计师，负责公司的日常财务工作，要求熟练使用 Excel 和财务软件。'.repeat(6),
     ],
   ])('refuses with %s', (code, text) => {
     expect(() => readPosting(text)).toThrow(expect.objectContaining({ code }));
@@ -206,3 +206,45 @@ describe('editTerms', () => {
     expect(editTerms(target, { dismissedIds: ['gone'], added: ['triage'] })).toEqual(target);
   });
 });
+
+describe('a posting with no headings', () => {
+  const target = readPosting(`SUPERVISOR OF STOCK WORKERS, BUREAU OF FIELD SERVICES
+
+Larkmoor Water is the largest utility in the region. We deliver drinking water to 2 million residents, and our systems include 900 miles of water mains and 12,000 fire hydrants. Our mission is to protect public health.
+
+Supervise six employees in the storeroom
+Oversee receiving and inventory control
+Answer calls from borrowers and the Collector II
+
+Two years of experience with QuickBooks and Excel
+Working knowledge of forklifts
+
+Medical, dental and vision insurance
+Paid holidays and a generous pension`);
+  const wordings = (terms: typeof target.terms) => terms.flatMap((term) => term.wordings);
+
+  it('takes its terms from the duties and requirements, and none is a person', () => {
+    expect(wordings(target.terms)).toEqual(
+      expect.arrayContaining(['supervising staff', 'inventory control']),
+    );
+    expect(wordings(target.terms).join()).not.toMatch(/hydrant|water|health|borrower|Collector|insurance/i);
+  });
+
+  it('tells what is required', () => {
+    expect(wordings(target.terms.filter(({ required }) => required)).sort()).toEqual([
+      'Excel',
+      'QuickBooks',
+      'forklifts',
+    ]);
+    expect(target.needs?.map(({ kind }) => kind)).toEqual(['duty', 'duty', 'duty', 'required', 'required']);
+  });
+
+  it('has a plain title', () => expect(target.title).toBe('Supervisor of Stock Workers'));
+});
+
+it.each([
+  ['RNs Needed ASAP - ER & ICU - APPLY NOW!!', 'RNs - ER & ICU'],
+  ['HVAC TECHNICIAN II (2 POSITIONS)', 'HVAC Technician II'],
+  ['Welder Job Opportunity', 'Welder'],
+  ['Director, Office of Housing', 'Director, Office of Housing'],
+])('shows the title %s as %s', (title, shown) => expect(readPosting(NURSE, { title }).title).toBe(shown));

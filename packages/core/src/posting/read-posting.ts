@@ -43,7 +43,10 @@ export function readPosting(text: string, given: Partial<PostingHeader> = {}): T
     company: given.company?.trim() || guessed.company,
   };
   const sentences = readSentences(posting, header.title);
-  const candidates = describePosting(sentences, header).map((one) => ({ ...one, chance: chanceOf(one.features) }));
+  const candidates = describePosting(sentences, header).map((one) => ({
+    ...one,
+    chance: chanceOf(one.features),
+  }));
   const terms = findKeyTerms(candidates, header.title);
   if (!terms.length) {
     throw new InputError(

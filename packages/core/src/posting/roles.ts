@@ -28,7 +28,10 @@ export function roleFeatures({ tokens }: HeadedSentence): Features {
     known: true,
     length: Math.log(words.length) / 3,
     [`first:${words[0]?.key}`]: true,
-    [`parts:${words.slice(0, 2).map(({ part, verb }) => verb?.form ?? part).join(' ')}`]: true,
+    [`parts:${words
+      .slice(0, 2)
+      .map(({ part, verb }) => verb?.form ?? part)
+      .join(' ')}`]: true,
   };
   for (const { key } of words) features[`in:${/^\d/.test(key) ? '0' : key}`] = 2 / Math.sqrt(words.length);
   return features;
@@ -66,8 +69,18 @@ export function withRoles(sentences: HeadedSentence[]): Sentence[] {
   });
   const ofBlock = new Map([...blocks].map(([block, all]) => [block, averageOf(all)]));
   return read.map(({ sentence, own }, at) => {
-    const nearby = read.slice(Math.max(0, at - 2), at + 3).filter((other) => other.sentence.block === sentence.block);
-    const chances = averageOf([own, averageOf(nearby.map((other) => other.own)), ofBlock.get(sentence.block) ?? own]);
-    return { ...sentence, chances, role: isUnderHeading(sentence) ? sentence.zone : guessRole(sentence, chances) };
+    const nearby = read
+      .slice(Math.max(0, at - 2), at + 3)
+      .filter((other) => other.sentence.block === sentence.block);
+    const chances = averageOf([
+      own,
+      averageOf(nearby.map((other) => other.own)),
+      ofBlock.get(sentence.block) ?? own,
+    ]);
+    return {
+      ...sentence,
+      chances,
+      role: isUnderHeading(sentence) ? sentence.zone : guessRole(sentence, chances),
+    };
   });
 }

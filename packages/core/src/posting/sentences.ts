@@ -57,7 +57,9 @@ const inPieces = (sentence: string): string[] => sentence.match(/.{1,1000}(?: |$
 /** "Experience with Epic:" opens a zone and also names a term. */
 const SAYS_MORE = /\b(in|with|of)\b.{4}/;
 
-function splitLine(line: string): (Pick<HeadedSentence, 'text' | 'tokens' | 'isItem'> & { opensItem: boolean })[] {
+function splitLine(
+  line: string,
+): (Pick<HeadedSentence, 'text' | 'tokens' | 'isItem'> & { opensItem: boolean })[] {
   return line.split(INLINE_BULLET).flatMap((item) => {
     const parts = item.replace(BULLET, '').split(SENTENCE_END).flatMap(inPieces);
     return parts.map((text, at) => ({
@@ -72,7 +74,15 @@ function splitLine(line: string): (Pick<HeadedSentence, 'text' | 'tokens' | 'isI
 /** Splits a posting into sentences, each with the zone that its heading puts it in. The title comes first. */
 export function splitPosting(posting: string, title: string): HeadedSentence[] {
   const sentences: HeadedSentence[] = [
-    { text: title, tokens: readLine(title).words, zone: 'title', block: -1, item: -1, adrift: false, isItem: true },
+    {
+      text: title,
+      tokens: readLine(title).words,
+      zone: 'title',
+      block: -1,
+      item: -1,
+      adrift: false,
+      isItem: true,
+    },
   ];
   let zone: Zone = 'unmarked';
   let block = 0;
@@ -91,7 +101,10 @@ export function splitPosting(posting: string, title: string): HeadedSentence[] {
       if (!tokens.length) continue;
       zoneBlock ??= block;
       const adrift = block > zoneBlock;
-      if (text !== title && !(item === 1 && title && text.toLowerCase().includes(title.toLowerCase()) && isItem))
+      if (
+        text !== title &&
+        !(item === 1 && title && text.toLowerCase().includes(title.toLowerCase()) && isItem)
+      )
         sentences.push({ text, tokens, zone: zoneOfLabel(text) ?? zone, block, item, adrift, isItem });
       open(zoneLedInto(text));
     }
@@ -99,4 +112,5 @@ export function splitPosting(posting: string, title: string): HeadedSentence[] {
   return sentences.filter(({ tokens }) => tokens.length > 0);
 }
 
-export const readSentences = (posting: string, title: string): Sentence[] => withRoles(splitPosting(posting, title));
+export const readSentences = (posting: string, title: string): Sentence[] =>
+  withRoles(splitPosting(posting, title));

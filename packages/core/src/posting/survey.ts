@@ -133,7 +133,9 @@ export function surveyPosting(sentences: Sentence[], candidates: Candidate[], he
     ),
     spelledOutAs: new Map(
       sentences.flatMap(({ tokens }) =>
-        tokens.flatMap(({ text, key, gap }, at) => (gap.includes('(') && isAcronym(text) ? [[key, tokens[at - 1]?.key ?? ''] as const] : [])),
+        tokens.flatMap(({ text, key, gap }, at) =>
+          gap.includes('(') && isAcronym(text) ? [[key, tokens[at - 1]?.key ?? ''] as const] : [],
+        ),
       ),
     ),
     stemCounts: tally(relevant.flatMap(([{ tokens }]) => [...new Set(tokens.map(({ stem }) => stem))])),

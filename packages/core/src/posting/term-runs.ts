@@ -1,4 +1,12 @@
-import { isCapitalized, isFunctionWord, isJoined, isTitleCase, type Stretch, type Token, type Word } from '../text';
+import {
+  isCapitalized,
+  isFunctionWord,
+  isJoined,
+  isTitleCase,
+  type Stretch,
+  type Token,
+  type Word,
+} from '../text';
 import { fillers, havingWords } from './words';
 
 /** Written as only a name is: "HIPAA", "NetSuite", "S3", "C++". */
@@ -13,7 +21,8 @@ function canBeInTerm(word: Word, words: readonly Word[]): boolean {
   if (key === 'www' || isFunctionWord(key) || havingWords.has(key)) return false;
   // The number of "OSHA-30" belongs to the name.
   if (/^\d[\d.,]*(k|st|nd|rd|th|am|pm)?$/.test(key)) return gap === '-' && isCapitalized(before);
-  if (fillers.has(key)) return index > 0 && NAME_FILLERS.test(key) && isTitleCase(word) && isCapitalized(next);
+  if (fillers.has(key))
+    return index > 0 && NAME_FILLERS.test(key) && isTitleCase(word) && isCapitalized(next);
   return part === 'noun' || part === 'adjective' || gap === '-' || next?.gap === '-' || isNameShaped(word);
 }
 
@@ -27,5 +36,10 @@ export function findTermRuns(words: readonly Word[]): Stretch[] {
     else runs.push({ first: at, last: at });
   });
   // "Hands" is left over from "hands-on".
-  return runs.filter(({ first, last }) => first < last || (words[first]?.gap !== '-' && words[last + 1]?.gap !== '-') || isCapitalized(words[first]));
+  return runs.filter(
+    ({ first, last }) =>
+      first < last ||
+      (words[first]?.gap !== '-' && words[last + 1]?.gap !== '-') ||
+      isCapitalized(words[first]),
+  );
 }

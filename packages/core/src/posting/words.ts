@@ -71,16 +71,20 @@ export const institutionWords =
   college board commission authority inc llc ltd center council association institute group street avenue section`);
 
 /** People other than those that a job title names. */
-const people = wordSet(`staff employee personnel client customer patient student child family resident user member colleague
+const people =
+  wordSet(`staff employee personnel client customer patient student child family resident user member colleague
   coworker peer stakeholder partner vendor supplier contractor leadership professional individual person provider parent guest
   visitor owner expert official ceo intern player starter learner thinker solver communicator team crew subordinate audience
   consumer prospect investor party other volunteer participant tenant citizen head borrower deputy commissioner`);
 
 /** Titles that are as often things. */
-const alsoThings = wordSet('server controller driver pilot monitor printer processor lead support compressor generator router');
+const alsoThings = wordSet(
+  'server controller pilot monitor printer processor lead support compressor generator router',
+);
 
 /** People are worked with, and are no skills. */
-export const isPerson = (key: string): boolean => people.has(key) || (isListedRole(key) && !alsoThings.has(key));
+export const isPerson = (key: string): boolean =>
+  people.has(key) || (isListedRole(key) && !alsoThings.has(key));
 
 /** Character and manner, which postings ask of everyone and no search looks for. */
 export const softWords =
