@@ -63,6 +63,7 @@ test('photos are reordered, survive a reload, and are checked against the page',
   await expect(page.getByRole('img', { name: /^Original picture/ })).toHaveCount(2);
 
   await user.savesImport();
+  await user.sees(`Exported from here, it scores ${(await user.score()) + 4}`);
   await user.press(/^View Original/);
   await expect(page.getByRole('img', { name: 'Original picture 2 of 2' })).toBeVisible();
   const { buffer } = await user.downloads(/^Download the original.*page-1/);

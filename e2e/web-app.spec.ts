@@ -26,12 +26,13 @@ test('Home needs at most 700 KB of compressed JavaScript, the database’s worke
 });
 
 test('a part that cannot be fetched says so, and blames no one', async ({ user, page }) => {
+  await user.press('Try a sample');
+  await user.sees('Points Lost');
   await page.route('**/engine-*.js', (route) => route.abort());
   await page.reload();
-  await user.press('Try a sample');
   await user.sees('has not been downloaded yet');
   await page.unrouteAll();
-  await user.press('Try a sample');
+  await user.press('Try again');
   await user.sees('Points Lost');
 });
 

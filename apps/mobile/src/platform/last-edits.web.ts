@@ -13,4 +13,6 @@ export async function keepLastEdits(autosave: Autosave): Promise<void> {
   const edits: Edit[] = JSON.parse(localStorage.getItem(KEY) ?? '[]');
   await Promise.all(edits.map((edit) => autosave.queue(edit)));
   localStorage.removeItem(KEY);
+  // Where the first version kept them. It may hold the user's words.
+  localStorage.removeItem('honest-resume.last-edits');
 }

@@ -99,14 +99,16 @@ export const readApplication = async (db: Database, id: string): Promise<Applica
   db.select().from(applications).where(eq(applications.id, id)).get();
 
 /** The applications that may be for a posting, results first and then the newest. */
-export async function listLikePosting(db: Database, like: Pick<Application, 'id' | 'title' | 'postingText'>) {
-  const { id, title, postingText, createdAt } = applications;
+export async function listLikePosting(
+  db: Database,
+  like: Pick<Application, 'id' | 'title' | 'company' | 'postingText'>,
+) {
+  const { id, title, company, postingText, createdAt } = applications;
+  const sameNames = sql`(lower(${title}), lower(${company})) = (lower(${like.title}), lower(${like.company}))`;
   return db
     .select()
     .from(applications)
-    .where(
-      or(eq(id, like.id), eq(postingText, like.postingText), sql`lower(${title}) = lower(${like.title})`),
-    )
+    .where(or(eq(id, like.id), eq(postingText, like.postingText), sameNames))
     .orderBy(desc(isNotNull(applications.tailoring)), desc(createdAt));
 }
 

@@ -1,4 +1,4 @@
-import type { Edit } from './kinds';
+import { keyOf, type Edit } from './kinds';
 
 /** Writes edits as they are made. A write that fails stays queued, so a retry loses nothing. */
 export class Autosave {
@@ -14,7 +14,7 @@ export class Autosave {
 
   /** A later edit of the same value replaces one that has not started. */
   queue(edit: Edit): Promise<boolean> {
-    this.queued.set(`${edit.kind}:${edit.id}`, edit);
+    this.queued.set(keyOf(edit), edit);
     return this.flush();
   }
 

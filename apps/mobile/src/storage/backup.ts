@@ -6,6 +6,7 @@ import { packBackup, unpackBackup, type BackupTools } from './backup-file';
 import type { Database } from './database';
 import { mergeApplication, mergeDraft, mergeResume } from './merge';
 import { insertPacked, packedRow } from './packed-rows';
+import { contentOf } from './resumes';
 import { applications, charges, drafts, resumes, sourceFiles, sources, versions } from './schema';
 import { isSame, keepingReview, reviewOf } from './versions';
 
@@ -38,7 +39,7 @@ async function copyingOriginals(from: Database, to: Database): Promise<Copying['
   ];
 }
 
-const wordsOf = ({ sourceId, content }: ResumeRow) => sourceId + JSON.stringify(content);
+const wordsOf = (resume: ResumeRow) => resume.sourceId + JSON.stringify(contentOf(resume));
 
 /** Of two wordings of a resume, the later keeps its place and the earlier becomes a copy. */
 async function copyingResumes(from: Database, to: Database, newId: () => string): Promise<Copying> {

@@ -1,8 +1,10 @@
 import { describe, expect, it } from 'vitest';
+import { deleteApplication } from './applications';
 import { Autosave } from './autosave';
 import { writeEdit } from './kinds';
 import { readResume } from './resumes';
 import { drafts } from './schema';
+import { Store, updateRow } from './store';
 import { addResume, addSampleWork, CONTENT } from './testing/sample-work';
 import { dump, fillDisk, openTestDatabase } from './testing/test-database';
 
@@ -52,5 +54,16 @@ describe('on a full disk', () => {
     expect((await readResume(db, 'a'))!.content.headline).toBe(`${LONG}And more.`);
     expect(await db.select().from(drafts)).toEqual([]);
     expect(shown).toEqual([true, false]);
+  });
+
+  it('an application can still be deleted, and the unsaved edit stays on screen', async () => {
+    const { db } = await openFullDatabase();
+    const store = new Store(db, new Autosave((edit) => writeEdit(db, edit)));
+    const [resume, application] = [store.open('resume', 'a'), store.open('application', 'a1')];
+    await Promise.all([resume.ready, application.ready]);
+    expect(await updateRow(resume, (row) => ({ ...row, name: LONG }))).toBe(false);
+    await expect(store.rewrite(async () => undefined)).rejects.toMatchObject({ code: 'not-saved' });
+    await store.remove(() => deleteApplication(db, 'a1'));
+    expect([resume.get()?.name, application.get()]).toEqual([LONG, undefined]);
   });
 });

@@ -47,5 +47,7 @@ export interface Edit<K extends Kind = Kind> {
   value: Values[K];
 }
 
+export const keyOf = ({ kind, id }: Pick<Edit, 'kind' | 'id'>): string => `${kind}:${id}`;
+
 export const writeEdit = <K extends Kind>(db: Database, { kind, id, value }: Edit<K>): Promise<unknown> =>
   KINDS[kind].write(db, value, id);

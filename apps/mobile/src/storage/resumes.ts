@@ -40,6 +40,8 @@ export async function listResumes(db: Database) {
 }
 
 /** Tidied, since the app may have closed in the middle of an edit. */
+export const contentOf = ({ content }: ResumeRow) => tidied(withSeekingAsLine(content));
+
 export async function readResume(db: Database, id: string): Promise<SavedResume | undefined> {
   const row = await db
     .select({ resume: resumes, layout: sources.layout })
@@ -47,7 +49,7 @@ export async function readResume(db: Database, id: string): Promise<SavedResume 
     .innerJoin(sources, eq(sources.id, resumes.sourceId))
     .where(and(eq(resumes.id, id), isNull(resumes.deletedAt)))
     .get();
-  return row && { ...row.resume, content: tidied(withSeekingAsLine(row.resume.content)), layout: row.layout };
+  return row && { ...row.resume, content: contentOf(row.resume), layout: row.layout };
 }
 
 export async function writeResume(

@@ -2,7 +2,7 @@ import { InputError } from '@honest-resume/core/errors';
 import type { Autosave } from './autosave';
 import { stamped, type Timed } from './change-times';
 import type { Database } from './database';
-import { KINDS, type Kind, type Values } from './kinds';
+import { keyOf, KINDS, type Kind, type Values } from './kinds';
 
 /** The one copy in memory of a stored value. Every screen that shows the value reads it here. */
 export class Cell<Value> {
@@ -60,7 +60,7 @@ export class Store {
   ) {}
 
   open<K extends Kind>(kind: K, id: string): Cell<Values[K]> {
-    const key = `${kind}:${id}`;
+    const key = keyOf({ kind, id });
     const cell =
       (this.cells.get(key) as Cell<Values[K]> | undefined) ??
       new Cell(
@@ -73,14 +73,24 @@ export class Store {
 
   /** Runs work that writes to the database itself, such as a restore: after all edits, and then shows its result. */
   async rewrite<T>(work: (db: Database) => Promise<T>): Promise<T> {
-    if (!(await this.autosave.flush())) {
-      throw new InputError(
-        'not-saved',
-        'Your latest changes are not saved yet. Free some space, then try again.',
-      );
-    }
+    if (await this.autosave.flush()) return this.run(work);
+    throw new InputError(
+      'not-saved',
+      'Your latest changes are not saved yet. Free some space, then try again.',
+    );
+  }
+
+  /** The same for a deletion, which goes ahead on a full disk too: it is how room is made. */
+  async remove(work: (db: Database) => Promise<unknown>): Promise<void> {
+    await this.autosave.flush();
+    await this.run(work);
+  }
+
+  private async run<T>(work: (db: Database) => Promise<T>): Promise<T> {
     const result = await work(this.db);
-    await Promise.all([...this.cells.values()].map((cell) => cell.reread()));
+    // A value with an edit on its way is newer than the database's.
+    const edited = new Set(this.autosave.unsaved.map(keyOf));
+    await Promise.all([...this.cells].map(([key, cell]) => edited.has(key) || cell.reread()));
     return result;
   }
 }

@@ -17,7 +17,7 @@ interface DeleteSheetProps {
 export function DeleteSheet({ application, onDeleted, onClose }: DeleteSheetProps) {
   const { store } = useStorage();
   const remove = useMutation({
-    mutationFn: () => store.rewrite((db) => deleteApplication(db, application.id)),
+    mutationFn: () => store.remove((db) => deleteApplication(db, application.id)),
     onSuccess: async () => {
       await onDeleted();
       showToast('Deleted');

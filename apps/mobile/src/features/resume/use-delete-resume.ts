@@ -7,7 +7,7 @@ import { useStorage } from '@/storage/storage-context';
 export function useDeleteResume(id: string) {
   const { store } = useStorage();
   return useMutation({
-    mutationFn: () => store.rewrite((db) => setDeleted(db, id, Date.now())),
+    mutationFn: () => store.remove((db) => setDeleted(db, id, Date.now())),
     onSuccess: () => router.dismissTo('/'),
   });
 }

@@ -21,7 +21,7 @@ export function DeleteAll() {
     mutationFn: async () => {
       await autosave.discard();
       clearSharedFiles();
-      await store.rewrite(() => deleteAllData(account));
+      await store.remove(() => deleteAllData(account));
     },
     onSuccess: () => {
       setAsking(false);

@@ -29,8 +29,7 @@ export async function findKnownPosting(
 ): Promise<Application | undefined> {
   const id = postingIdOf(posting.postingText);
   const candidates = await listLikePosting(db, { ...posting, id });
-  const isAlike = ({ company, postingText }: Application) =>
-    company.toLowerCase() === posting.company.toLowerCase() &&
+  const isAlike = ({ postingText }: Application) =>
     likenessOf(postingText, posting.postingText) >= SAME_POSTING;
   return (
     candidates.find((known) => known.id === id || known.postingText === posting.postingText) ??
