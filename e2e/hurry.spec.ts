@@ -2,7 +2,7 @@
 import type { Page } from '@playwright/test';
 import { PRINTED_LINES } from '../packages/core/src/recognition/testing/printed-page';
 import { photoOf } from '../packages/documents/src/recognize/testing/pictures';
-import { expect, POSTING, test } from './harness';
+import { expect, MISSING_SKILL, POSTING, test } from './harness';
 import { TOURS } from './harness/tour';
 import type { User } from './harness/user';
 
@@ -86,6 +86,18 @@ test('a double tap downloads one file, and puts no cursor in a field beneath it'
   await user.choose('JSON');
   await user.downloads('Download JSON');
   expect(names).toEqual(['txt', 'json']);
+});
+
+test('a double tap that dismisses a term does not press Tailor, which is beneath it', async ({
+  user,
+  page,
+}) => {
+  await user.pastesResume();
+  await user.pastesPosting();
+  await user.button(MISSING_SKILL).first().click();
+  await user.doubleTaps(user.button(/^Dismiss/));
+  await user.press('Add a term');
+  await expect(page).toHaveURL(/\/tailor$/);
 });
 
 test('a purchase that ends after the user has left the Paywall moves them nowhere', async ({

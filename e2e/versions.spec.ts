@@ -43,6 +43,6 @@ test('an export is kept as it left, outlives its resume, and can start another v
 test('a resume with no bullets is told so before it is shown a price', async ({ user }) => {
   await user.pastesResume(RESUME.replace(/^•.*\n|^SKILLS[^]*/gm, ''));
   await user.pastesPosting();
-  await user.press('Tailor');
   await expect(user.page.getByRole('alert')).toContainText(/bullet/);
+  await expect(user.button('Tailor')).toBeDisabled();
 });

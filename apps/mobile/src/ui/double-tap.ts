@@ -13,7 +13,8 @@ let last = { x: 0, y: 0, time: -Infinity };
 export const once =
   (act: (event: GestureResponderEvent) => unknown) =>
   (event: GestureResponderEvent): void => {
-    const { pageX: x, pageY: y, timestamp } = event.nativeEvent;
+    // A press by a key has no place, and on the web may have no `nativeEvent` either.
+    const { pageX: x = 0, pageY: y = 0, timestamp } = event.nativeEvent ?? {};
     if (x || y) {
       // When the finger landed, which on a busy device is long before now.
       const time = timestamp ?? event.timeStamp;

@@ -19,7 +19,14 @@ type WarningProps = ComponentProps<typeof Notice>;
 const PLAN_FAILURES = new Set(['no-plan', 'invalid-transaction']);
 
 /** Why nothing can be sent just now, if that is so. */
-function obstacleOf({ plan, paidUntil, offline, refreshPlan }: TailorFlow): WarningProps | undefined {
+function obstacleOf({
+  refusal,
+  plan,
+  paidUntil,
+  offline,
+  refreshPlan,
+}: TailorFlow): WarningProps | undefined {
+  if (refusal) return { message: refusal.message };
   if (plan?.state === 'active' && remainingOf(plan.tally) === 0 && !paidUntil) {
     return {
       title: `You have used all ${ALLOWANCE} tailored applications this month`,
@@ -90,7 +97,7 @@ export function TailorFooter({ flow }: { flow: TailorFlow }) {
   const { attempt, request } = flow;
   return (
     <>
-      <ErrorNotice error={request.error ?? flow.refusal} />
+      <ErrorNotice error={request.error} />
       {attempt?.status === 'done' ? (
         <Tailored flow={flow} earlier={attempt} />
       ) : (

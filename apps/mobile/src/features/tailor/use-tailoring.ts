@@ -1,4 +1,3 @@
-import { InputError } from '@honest-resume/core/errors';
 import type { Target } from '@honest-resume/core/posting';
 import { useEngine, type Engine } from '@/on-demand';
 import type { SavedResume } from '@/storage/resumes';
@@ -34,17 +33,6 @@ function jobFor(engine: Engine, { saved, postingText, target, again }: Tailoring
       return { tailoring, chargeable: engine.isChargeable(tailoring) };
     },
   };
-}
-
-/** Why this cannot be tailored, with or without a plan. */
-export function refusalOf(engine: Engine, input: TailoringInput): InputError | undefined {
-  try {
-    jobFor(engine, input);
-    return undefined;
-  } catch (error) {
-    if (error instanceof InputError) return error;
-    throw error;
-  }
 }
 
 /** Leaving the screen cancels the request, so nothing is spent out of sight. */
