@@ -30,6 +30,15 @@ describe('"I do have this"', () => {
     expect(new Set(linesOf(saved).map(({ line }) => line.id)).size).toBe(4);
   });
 
+  it('counts a listed word in the sense that was claimed, whatever the resume’s trade', () => {
+    const teacher = buildResume({ roles: [{ title: 'English Teacher', bullets: [] }], skills: ['Essays'] });
+    const term = {
+      ...keyTermOf(['grading'], true),
+      context: 'Dozer Operator. Grading of roads and building pads',
+    };
+    expect(matchTerms(withClaim(teacher, { wording: 'grading' }), [term], meanings)[0]?.state).toBe('found');
+  });
+
   it('lists a license with the certificates', () => {
     const added = linesOf(withClaim(resume, { wording: 'Certified Public Accountant' })).at(-1);
     expect(added).toMatchObject({

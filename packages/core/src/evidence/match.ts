@@ -94,9 +94,11 @@ function provenMatch(resume: Resume, term: KeyTerm, passages: Passage[], sightin
   for (const wording of term.wordings) {
     const answer = answerAbout(resume, wording);
     if (!answer?.yes) continue;
-    // Where only the sense of the posting's own words was in doubt, a yes makes them found.
+    // A yes settles the sense of the posting's own words, though not in a line that is plainly about something else.
+    const isVouchedFor = ({ inOtherSense, passage }: Sighting) =>
+      !inOtherSense || !passage.isStatement || answer.place.kind !== 'skills';
     const written = sightings.find(
-      (one) => one.wording === wording && one.how === 'literal' && !one.inOtherSense,
+      (one) => one.wording === wording && one.how === 'literal' && isVouchedFor(one),
     );
     if (!written) evidence.push(confirmedBy(answer, wording, passages));
     else if (!written.sure) evidence.unshift({ ...evidenceOf(written), certainty: 'confirmed' });

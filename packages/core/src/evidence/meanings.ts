@@ -1,4 +1,4 @@
-import { memoizeLines, tokenize } from '../text';
+import { memoizeLines, memoizePairs, tokenize } from '../text';
 import { idOf, isStem, openTable, rowOf, unitsOf, WIDTH, type Table } from './table';
 
 /** Of length 1, or all zeros for a text with no words. Shared, so never change one. */
@@ -7,7 +7,7 @@ export type Vector = Float32Array;
 /** What texts mean, by a learned table of words. It can only propose: Java is close to JavaScript. */
 export interface Meanings {
   embed(text: string): Vector;
-  /** The cosine: about 0 for unrelated texts, 0.2 within a trade, and above 0.4 for the same work. */
+  /** The cosine: about 0 for unrelated texts, 0.25 within a trade, and above 0.45 for the same work. */
   similarity(a: string, b: string): number;
 }
 
@@ -50,5 +50,5 @@ function partOf(table: Table, unit: string): [Int8Array, number][] {
 export function readMeanings(bytes: Uint8Array): Meanings {
   const table = openTable(bytes);
   const embed = memoizeLines((text) => blend(unitsOf(tokenize(text)).flatMap((unit) => partOf(table, unit))));
-  return { embed, similarity: (a, b) => cosine(embed(a), embed(b)) };
+  return { embed, similarity: memoizePairs((a, b) => cosine(embed(a), embed(b))) };
 }

@@ -14,7 +14,7 @@ import {
 } from '../vocabulary';
 import { listFor } from './claims';
 import type { Evidence } from './evidence';
-import { blend, cosine, type Meanings, type Vector } from './meanings';
+import type { Meanings } from './meanings';
 import { placeOf, type Passage } from './passages';
 import { isTelling } from './table';
 
@@ -53,26 +53,25 @@ const claimsIn = memoizeLines((text) => {
   });
 });
 
-function vectorOf(wording: string, { embed }: Meanings): Vector {
+/** Gives a text's cosine with the mean of a wording and its other names. */
+function closenessTo(wording: string, { similarity }: Meanings): (text: string) => number {
   const term = termMeantBy(wording);
-  const names = term ? [term.name, ...term.aka] : [];
-  return blend([
-    [embed(wording), 1],
-    ...names.map((name): [Vector, number] => [embed(name), 1 / names.length]),
-  ]);
+  const names = term ? [term.name, ...term.aka].join(', ') : wording;
+  const length = Math.sqrt(2 + 2 * similarity(wording, names));
+  return (text) => (similarity(text, wording) + similarity(text, names)) / length;
 }
 
 /** Every sentence of a resume, with the posting's two terms that are closest to it. */
-function sentencesIn(passages: Passage[], terms: KeyTerm[], { embed }: Meanings) {
+function sentencesIn(passages: Passage[], terms: KeyTerm[], { similarity }: Meanings) {
+  const named = terms.map((term) => ({ term, name: term.wordings.join(', ') }));
   return passages.flatMap((passage) =>
     claimsIn(passage.text).map(({ start, end, said, length }) => {
-      const vector = embed(said);
-      const closest = terms
-        .map((term) => ({ term, cosine: cosine(embed(term.wordings.join(', ')), vector) }))
+      const closest = named
+        .map(({ term, name }) => ({ term, cosine: similarity(said, name) }))
         .sort((a, b) => b.cosine - a.cosine)
         .slice(0, 2);
       const cost = BREVITY_COST / Math.max(length, 1) + (passage.isWork ? 0 : ELSEWHERE_COST);
-      return { passage, start, end, vector, closest, cost };
+      return { passage, start, end, said, closest, cost };
     }),
   );
 }
@@ -117,17 +116,13 @@ export const likeliestFirst = (a: Evidence, b: Evidence): number => b.likelihood
 type Sentence = ReturnType<typeof sentencesIn>[number];
 
 function similarTo(asked: KeyTerm, wording: string, sentences: Sentence[], meanings: Meanings): Evidence[] {
-  const [term, wanted] = [termMeantBy(wording), vectorOf(wording, meanings)];
+  const [term, closeness] = [termMeantBy(wording), closenessTo(wording, meanings)];
   const isActivity = term ? term.kind === 'skill' : deedOf(wording) !== undefined;
-  const chance = chanceAmong(countOf(sentences, ({ passage }) => passage.isStatement));
-  return sentences.flatMap(({ passage, start, end, vector, closest, cost }): Evidence[] => {
+  const statements = countOf(sentences, ({ passage }) => passage.isStatement);
+  const allowance = (term && isActivity ? ACTIVITY_BONUS : 0) - chanceAmong(statements);
+  return sentences.flatMap(({ passage, start, end, said, closest, cost }): Evidence[] => {
     const rival = Math.max(0, closest.find(({ term }) => term !== asked)?.cosine ?? 0);
-    const likelihood =
-      cosine(wanted, vector) -
-      RIVAL_SHARE * rival +
-      (term && isActivity ? ACTIVITY_BONUS : 0) -
-      cost -
-      chance;
+    const likelihood = closeness(said) - RIVAL_SHARE * rival - cost + allowance;
     if (likelihood < LEAST_FITS.anywhere) return [];
     const how =
       passage.isWork && likelihood >= LEAST_FITS[isActivity ? 'activity' : 'thing'] ? 'described' : 'related';

@@ -14,7 +14,7 @@ export function nearestIn(resume: Resume, meanings: Meanings): (term: KeyTerm) =
     const wanted = wordings.join(', ');
     let [nearest, best] = [firstRole, SAME_AREA];
     for (const { line } of bullets) {
-      const similarity = meanings.similarity(wanted, line.text);
+      const similarity = meanings.similarity(line.text, wanted);
       if (similarity > best)
         [nearest, best] = [{ place: { kind: 'line', id: line.id }, quote: line.text }, similarity];
     }

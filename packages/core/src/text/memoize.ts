@@ -34,6 +34,17 @@ const CACHED_LINES = 2_000;
 /** Remembers results by line of a resume. They are shared, so callers must not change them. */
 export const memoizeLines = <Result>(compute: (line: string) => Result) => memoize(CACHED_LINES, compute);
 
+/** Enough for the terms of a few postings. */
+const CACHED_PARTNERS = 200;
+
+/** Remembers results by line and by what it was held against, so that an edit compares only its own line again. */
+export function memoizePairs<Result>(
+  compute: (line: string, other: string) => Result,
+): (line: string, other: string) => Result {
+  const against = memoizeLines((line) => memoize(CACHED_PARTNERS, (other) => compute(line, other)));
+  return (line, other) => against(line)(other);
+}
+
 const CACHED_WORDS = 40_000;
 
 /** Remembers results by word. Single words say nothing about anyone, and so outlast `forgetting`. */

@@ -5,6 +5,7 @@ import {
   isJoined,
   isPlural,
   memoizeLines,
+  memoizePairs,
   phraseKey,
   PrefixTree,
   readLine,
@@ -202,11 +203,14 @@ const WAYS = [literally, byName, asDeed, byInitials];
 export const surestFirst = (a: Showing, b: Showing): number =>
   Number(b.sure) - Number(a.sure) || HOWS.indexOf(a.how) - HOWS.indexOf(b.how);
 
-/** The surest way in which a text's own words show a wording. What it denies or only wishes for is left out. */
-export function showingOf(text: string, wording: string): Showing | undefined {
+const surestOf = memoizePairs((text, wording): Showing | null => {
   const [wanted, names] = [wantedOf(wording), namesIn(text)];
-  return wanted.key ? WAYS.flatMap((way) => way(text, wanted, names)).sort(surestFirst)[0] : undefined;
-}
+  return (wanted.key && WAYS.flatMap((way) => way(text, wanted, names)).sort(surestFirst)[0]) || null;
+});
+
+/** The surest way in which a text's own words show a wording. What it denies or only wishes for is left out. */
+export const showingOf = (text: string, wording: string): Showing | undefined =>
+  surestOf(text, wording) ?? undefined;
 
 /** Where a text shows a wording beyond doubt, in the wording's own words or in others. */
 export function certainlyShows(text: string, wording: string): Showing | undefined {
