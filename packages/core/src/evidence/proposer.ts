@@ -32,7 +32,7 @@ const ELSEWHERE_COST = 0.1;
  * The fit from which we ask whether the person has a term at all, and whether a line is it. A thing near a
  * line's subject (valves, for a line on pumps) is less often that line than an activity is.
  */
-const LEAST_FITS = { anywhere: 0.23, activity: 0.31, thing: 0.34 };
+const LEAST_FITS = { anywhere: 0.21, activity: 0.31, thing: 0.34 };
 /** Among many sentences, one comes close by chance. */
 const chanceAmong = (sentences: number): number => 0.05 * Math.log(Math.max(sentences, 20) / 20);
 const RELATED_LIKELIHOOD = 0.22;
@@ -119,7 +119,7 @@ function similarTo(asked: KeyTerm, wording: string, sentences: Sentence[], meani
   const [term, closeness] = [termMeantBy(wording), closenessTo(wording, meanings)];
   const isActivity = term ? term.kind === 'skill' : deedOf(wording) !== undefined;
   const statements = countOf(sentences, ({ passage }) => passage.isStatement);
-  const allowance = (term && isActivity ? ACTIVITY_BONUS : 0) - chanceAmong(statements);
+  const allowance = (isActivity ? ACTIVITY_BONUS : 0) - chanceAmong(statements);
   return sentences.flatMap(({ passage, start, end, said, closest, cost }): Evidence[] => {
     const rival = Math.max(0, closest.find(({ term }) => term !== asked)?.cosine ?? 0);
     const likelihood = closeness(said) - RIVAL_SHARE * rival - cost + allowance;
