@@ -342,4 +342,8 @@ test('Check a rewrite marks what another tool made up', async ({ user, page }) =
   await user.press('Check');
   await expect(page.getByRole('region', { name: 'Findings' })).toContainText(/Tableau/);
   await expect(page.getByRole('region', { name: 'Findings' })).toContainText(/Globex/);
+  await user.type('The rewritten resume', BULLETS.forecasts.replace(/^\w+/, 'Curated'));
+  await user.press('Check');
+  await user.sees('We found nothing made up');
+  await user.sees('Reworded: 1 line');
 });

@@ -67,7 +67,7 @@ export function Findings({ lines }: { lines: CheckedLine[] }) {
         ) : reworded.length > 0 ? (
           <Notice
             title="We found nothing made up"
-            message="No new figure, tool or credential. New words can still claim too much, so read the lines below."
+            message="New words can still claim too much, so read the lines below."
           />
         ) : (
           <Notice

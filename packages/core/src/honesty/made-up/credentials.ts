@@ -6,7 +6,7 @@ import type { Finding } from '../verdict';
 import { finding, quote } from './finding';
 
 const CREDENTIALS =
-  /^(?:certifi|licen[sc]|accredit|chartered$|credential|registered$|diploma$|degree$|bachelor|doctorate|laude$|honors$|valedictorian|award|patent|mba$|phd$|[bm][as]c?$)/;
+  /^(?:certifi|licen[sc]|accredit|chartered$|credentialed$|registered$|diploma$|degree$|bachelor|doctorate|laude$|honors$|valedictorian|award|patent|mba$|phd$|[bm][as]c?$)/;
 const HOLDING = /^(?:certifi|cert$|licen[sc]|accredit|credential|card$|ticket$|permit$|endors)/;
 
 export const isCredential = ({ lower }: Word): boolean => CREDENTIALS.test(lower.replaceAll('.', ''));

@@ -52,11 +52,12 @@ export const takenOver: Rule = (comparison) => {
   });
 };
 
-/** The rewrite keeps all that the source says, and tells of another deed besides. */
+/** The rewrite keeps all that the source says, and tells of another deed besides. An offer is no deed. */
 export const newDeeds: Rule = ({ source, rewrite, linkOf, hasKin, confirmed }) => {
   if (!source.deeds.length || !source.words.filter(isContent).every((word) => linkOf.has(word))) return [];
   const isNew = (word: Word) => !hasKin(word) && !confirmed.flat().includes(word);
   return rewrite.deeds
+    .filter(({ clause }) => !/\b(?:would|will|can|hope)\b|['’](?:d|ll)\b/.test(clause.text))
     .filter(
       ({ role, objects, clause }) =>
         role === 'main' && objects.length > 0 && clause.words.filter(isContent).every(isNew),

@@ -22,15 +22,14 @@ const LESSER_RANKS = wordSet(
   'assistant associate junior deputy vice intern trainee apprentice student acting interim candidate',
 );
 
-function titleFaults({ title }: Entry, source: Entry, known: string): Finding[] {
+function titleFaults({ title }: Entry, source: Entry, known: string, original: Original): Finding[] {
   // "Sr." may be spelled out. Titles are compared without what follows a comma or a bracket, which may be new.
   const isSpelledOut = compareTitles(title, source.title) === 'exact' && !/[\d,(|–]| - /.test(title);
   if (!title || isSpelledOut) return [];
   // One of the two files may have been read with its fields in other places.
-  if (
-    [source.organization, ...source.bullets.map(({ text }) => text)].map(phraseKey).includes(phraseKey(title))
-  )
-    return [];
+  const copy = original.copyOf(title);
+  const wasBullet = copy?.entry?.bullets.some(({ text }) => text === copy.text);
+  if (wasBullet || phraseKey(title) === phraseKey(source.organization)) return [];
   const kept = stemsOf(title);
   const losesRank = tokensOf(source.title).some(({ key, stem }) => LESSER_RANKS.has(key) && !kept.has(stem));
   return losesRank && shareIn(title, source.title) > 0
@@ -48,18 +47,32 @@ function keepsDates(entry: Entry, source: Entry): boolean {
   );
 }
 
+const isPartial = (entry: Entry): boolean => !entry.title || !entry.organization || !datesOf(entry);
+
+/** Where a school lacks a field, the two files may have shared its fields out differently with the next one. */
+function misreadNeighbours(source: Entry, { passages }: Original): Entry[] {
+  const section = passages.find(({ entry }) => entry === source)?.section;
+  if (section?.kind !== 'education') return [];
+  const at = section.entries.indexOf(source);
+  return section.entries.filter((other, place) => Math.abs(place - at) === 1 && [source, other].some(isPartial));
+}
+
 /** The faults of each field, placed in the heading that `headOf` makes of them. */
-function headFaults(entry: Entry, source: Entry, others: Entry[], heading: string): Finding[] {
+function headFaults(entry: Entry, source: Entry, others: Entry[], original: Original): Finding[] {
+  const heading = original.passages.find((passage) => passage.entry === source)?.section?.heading ?? '';
+  // Jobs under one employer's name share its place.
+  const places = original.passages.flatMap(({ entry: own }) => (own?.organization === source.organization ? own.location : []));
   const sources = [source, ...others];
   const [dates, known] = [datesOf(entry), sources.map(wholeTextOf).join(' ')];
   const why = datesOf(source)
     ? `The original dates are “${datesOf(source)}”.`
     : 'The original gives no dates.';
+  const isAmongSchools = misreadNeighbours(source, original).length > 0 && shareIn(dates, known) === 1;
   const fields: [string, Finding[]][] = [
-    [entry.title, titleFaults(entry, source, [heading, ...sources.map(headOf)].join(' '))],
+    [entry.title, titleFaults(entry, source, [heading, ...sources.map(headOf)].join(' '), original)],
     [entry.organization, newWordsIn(entry.organization, known, 'wording')],
-    [entry.location, newWordsIn(entry.location, known, 'wording')],
-    [dates, keepsDates(entry, source) ? [] : [finding('figure', { start: 0, end: dates.length }, why)]],
+    [entry.location, newWordsIn(entry.location, [known, ...new Set(places)].join(' '), 'wording')],
+    [dates, keepsDates(entry, source) || isAmongSchools ? [] : [finding('figure', { start: 0, end: dates.length }, why)]],
   ];
   let offset = 0;
   return fields.flatMap(([text, findings]) => {
@@ -88,11 +101,10 @@ export function sourceOfEntry(entry: Entry, { entries }: Original): Entry | unde
 
 function checkHead(entry: Entry, [source, ...others]: Entry[], original: Original): CheckedLine {
   const after = headOf(entry);
-  const heading = original.passages.find((passage) => passage.entry === source)?.section?.heading ?? '';
   const checked = source && {
     before: headOf(source),
     after,
-    verdict: withFindings(headFaults(entry, source, others, heading)),
+    verdict: withFindings(headFaults(entry, source, others, original)),
   };
   if (checked?.verdict.kind === 'supported') return checked;
   // The original may have it as a plain line.
@@ -127,6 +139,8 @@ function checkBullets({ bullets }: Entry, sources: Entry[], original: Original):
   return checked.map((fromOwn) => {
     const { after, verdict } = fromOwn;
     if (verdict.kind === 'supported') return fromOwn;
+    const scrap = stemsOf(after).size < 2 && original.copyOf(after);
+    if (scrap) return { before: scrap.text, after, verdict: { kind: 'supported' } };
     const fromAny = checkSentence(after, original.index, original);
     const holder = original.index.nearest(after)[0]?.entry;
     const isOthers = sources.length > 0 && !!holder && !sources.includes(holder);
@@ -151,7 +165,7 @@ export function checkEntry(
   original: Original,
 ): CheckedLine[] {
   const absorbed = unmatched.filter((other) => shareIn(namesOf(other), wholeTextOf(entry)) === 1);
-  const sources = [...(source ? [source] : []), ...absorbed];
+  const sources = source ? [source, ...absorbed, ...misreadNeighbours(source, original)] : absorbed;
   const bullets = checkBullets(entry, sources, original);
   return headOf(entry) ? [checkHead(entry, sources, original), ...bullets] : bullets;
 }

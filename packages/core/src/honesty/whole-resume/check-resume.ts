@@ -1,4 +1,4 @@
-import type { Resume, Section } from '../../resume';
+import { isStandardHeading, type Resume, type Section } from '../../resume';
 import { checkEntry, sourceOfEntry } from './check-entry';
 import { checkContact, checkLabel, checkSkill } from './check-names';
 import { asNewLine, certificateCheck, checkSentence, checkSummary } from './check-sentence';
@@ -24,7 +24,7 @@ export function checkResume(resume: Resume, rewritten: Resume, today: string): C
     const holdsCertificates = section.kind === 'certificates';
     return [
       ...checkLabel(section.heading, original),
-      ...section.lines.flatMap(({ text }) => sentencesIn(text)).map((text) => checkLine(text, section)),
+      ...section.lines.flatMap(({ text }) => sentencesIn(text)).filter((text) => !isStandardHeading(text)).map((text) => checkLine(text, section)),
       ...section.skillGroups.flatMap(({ label, skills }) => [
         ...checkLabel(label, original),
         ...skills.map(({ text }) =>
