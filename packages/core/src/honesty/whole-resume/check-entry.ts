@@ -54,14 +54,18 @@ function misreadNeighbours(source: Entry, { passages }: Original): Entry[] {
   const section = passages.find(({ entry }) => entry === source)?.section;
   if (section?.kind !== 'education') return [];
   const at = section.entries.indexOf(source);
-  return section.entries.filter((other, place) => Math.abs(place - at) === 1 && [source, other].some(isPartial));
+  return section.entries.filter(
+    (other, place) => Math.abs(place - at) === 1 && [source, other].some(isPartial),
+  );
 }
 
 /** The faults of each field, placed in the heading that `headOf` makes of them. */
 function headFaults(entry: Entry, source: Entry, others: Entry[], original: Original): Finding[] {
   const heading = original.passages.find((passage) => passage.entry === source)?.section?.heading ?? '';
   // Jobs under one employer's name share its place.
-  const places = original.passages.flatMap(({ entry: own }) => (own?.organization === source.organization ? own.location : []));
+  const places = original.passages.flatMap(({ entry: own }) =>
+    own?.organization === source.organization ? own.location : [],
+  );
   const sources = [source, ...others];
   const [dates, known] = [datesOf(entry), sources.map(wholeTextOf).join(' ')];
   const why = datesOf(source)
@@ -72,7 +76,12 @@ function headFaults(entry: Entry, source: Entry, others: Entry[], original: Orig
     [entry.title, titleFaults(entry, source, [heading, ...sources.map(headOf)].join(' '), original)],
     [entry.organization, newWordsIn(entry.organization, known, 'wording')],
     [entry.location, newWordsIn(entry.location, [known, ...new Set(places)].join(' '), 'wording')],
-    [dates, keepsDates(entry, source) || isAmongSchools ? [] : [finding('figure', { start: 0, end: dates.length }, why)]],
+    [
+      dates,
+      keepsDates(entry, source) || isAmongSchools
+        ? []
+        : [finding('figure', { start: 0, end: dates.length }, why)],
+    ],
   ];
   let offset = 0;
   return fields.flatMap(([text, findings]) => {

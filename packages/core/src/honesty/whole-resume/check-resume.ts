@@ -24,7 +24,10 @@ export function checkResume(resume: Resume, rewritten: Resume, today: string): C
     const holdsCertificates = section.kind === 'certificates';
     return [
       ...checkLabel(section.heading, original),
-      ...section.lines.flatMap(({ text }) => sentencesIn(text)).filter((text) => !isStandardHeading(text)).map((text) => checkLine(text, section)),
+      ...section.lines
+        .flatMap(({ text }) => sentencesIn(text))
+        .filter((text) => !isStandardHeading(text))
+        .map((text) => checkLine(text, section)),
       ...section.skillGroups.flatMap(({ label, skills }) => [
         ...checkLabel(label, original),
         ...skills.map(({ text }) =>
