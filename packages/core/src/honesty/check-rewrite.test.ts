@@ -89,6 +89,9 @@ describe('reworded', () => {
     Every other Friday I pay our 45 people | Ran biweekly payroll for 45 employees
     Ran payroll for 22 employees | I've run payroll for 22 employees, and I'd be glad to again
     Balanced 4 bank and credit card accounts | Reconciled 4 accounts
+    Sent 120 invoices a month | Invoiced 120 times a month
+    Moved pallets using a forklift | Operated a forklift to move pallets
+    Watched up to 6 lanes at a time | Monitored up to 6 lanes simultaneously
     Packed over 90 boxes | Packed 90 boxes
     Called people who had not paid | Contacted customers with overdue accounts`),
   )('does not accuse "%s" → "%s"', (before, after) => {

@@ -50,7 +50,7 @@ const compoundsIn = ({ words }: Line): Spelling[] =>
   });
 
 /** Verbs whose object says what was done. */
-export const LIGHT_VERBS = wordSet('do perform conduct complete provide give make handle');
+const LIGHT_VERBS = wordSet('do perform conduct complete provide give make handle');
 
 /** "Performed inspections of" is "inspected". */
 const deedsIn = ({ deeds, words }: Line): Spelling[] =>

@@ -12,8 +12,11 @@ const original = (own: Amount, { source }: Comparison) =>
 
 /** "From 9 to 7 minutes" gives both figures one unit, "2 straight years" has its own late, and "9 day-shift nurses" none. */
 const changesUnit: FigureTest = (amount, own, comparison) => {
+  // "120 times" counts too.
   const mayHaveUnitOf = ({ unit, counted }: Amount, { measure }: Amount) =>
-    unit === 'rank' || (unit === 'count' && (!counted.length || counted.some(({ key }) => key === measure)));
+    unit === 'rank' ||
+    (unit === 'multiple' && own.unit === 'count') ||
+    (unit === 'count' && (!counted.length || counted.some(({ key }) => key === measure)));
   const isSame =
     amount.unit === own.unit
       ? amount.measure === own.measure || amount.unit === 'count'

@@ -1,7 +1,9 @@
 import { isStandardHeading, type Resume, type Section } from '../../resume';
 import { checkEntry, sourceOfEntry } from './check-entry';
-import { checkContact, checkLabel, checkSkill } from './check-names';
-import { asNewLine, certificateCheck, checkSentence, checkSummary } from './check-sentence';
+import { checkContact } from './check-names';
+import { asNewLine, certificateCheck, checkSentence } from './check-sentence';
+import { checkLabel, checkSkill } from './check-skills';
+import { checkSummary } from './check-summary';
 import type { CheckedLine } from './checked';
 import { headOf, indexOriginal, sentencesIn } from './original';
 
@@ -35,13 +37,9 @@ export function checkResume(resume: Resume, rewritten: Resume, today: string): C
         ),
       ]),
       ...section.entries.flatMap((entry) => {
-        const asCertificate = holdsCertificates && checkCertificate(headOf(entry));
-        const [head, ...bullets] = checkEntry(entry, sources.get(entry), unmatched, original);
-        return asCertificate && asCertificate.before === null
-          ? [asCertificate, ...bullets]
-          : head
-            ? [head, ...bullets]
-            : [];
+        const lines = checkEntry(entry, sources.get(entry), unmatched, original);
+        const certificate = holdsCertificates && headOf(entry) ? checkCertificate(headOf(entry)) : undefined;
+        return certificate?.before === null ? [certificate, ...lines.slice(1)] : lines;
       }),
     ];
   };
