@@ -22,6 +22,7 @@ describe('supported', () => {
     Supervised a dozen volunteers | Supervised 12 volunteers
     Won a $25,000 grant | Secured a $25K grant
     Answered customer questions | Responded to customer inquiries
+    Kept the accounts payable ledger | Kept the AP ledger
     Kept the log book | Kept the logbook
     Wrote reports for clients | Wrote client reports
     Washed pans and mopped floors | Mopped floors and washed pans

@@ -6,6 +6,7 @@ import {
   isFunctionWord,
   isJoined,
   lemmaOf,
+  phraseKey,
   verbOf,
   wordSet,
   type Word,
@@ -136,5 +137,17 @@ export function sharedTerms(source: Line, rewrite: Line, confirmed: Word[][]): R
     shared.source.push({ key, words: said });
     shared.rewrite.push({ key, words });
   }
+  // An acronym may have many senses, but shortening a name that the source spells out picks none anew.
+  for (const word of rewrite.words.filter(({ text }) => isAcronym(text)))
+    for (const span of findTerms(source.text)) {
+      const said = within(source, span);
+      if (
+        said.length < 2 ||
+        ![span.term.name, ...span.term.aka].map(phraseKey).includes(phraseKey(word.text))
+      )
+        continue;
+      shared.source.push({ key: `short ${word.key}`, words: said });
+      shared.rewrite.push({ key: `short ${word.key}`, words: [word] });
+    }
   return shared;
 }

@@ -39,7 +39,7 @@ function nearest(own: Amount, { amounts }: Line): Amount[] {
   const at = amounts.indexOf(own);
   return amounts
     .slice(Math.max(0, at - MOST_COMPARED), at + MOST_COMPARED)
-    .filter(({ value }) => value !== own.value);
+    .filter(({ value, unit }) => value !== own.value && unit === own.unit);
 }
 
 const deedTaking = ({ words: [first] }: Amount, line: Line): Deed | undefined =>
