@@ -3,7 +3,7 @@ import { wordUse } from '../vocabulary';
 import {
   correctionOf,
   holdsWord,
-  isOrdinaryWord,
+  isDictionaryWord,
   ordinaryWordsStarting,
   rarityOf,
 } from '../vocabulary/wording';
@@ -45,7 +45,7 @@ function rootsOf(word: string): string[] {
 /** Dictionaries lag behind work: "rebranded", "backend" and "triaging" are made of words that they do have. */
 function isWord(word: string, rare: Dictionary): boolean {
   const isListed = (text: string) =>
-    isOrdinaryWord(text) || rare.some((list) => holdsWord(list, text)) || wordUse(keyOf(text)).names > 0;
+    isDictionaryWord(text) || rare.some((list) => holdsWord(list, text)) || wordUse(keyOf(text)).names > 0;
   const forms = [word, word.replace(PREFIX, '')];
   if (forms.some((form) => isListed(form) || rootsOf(form).some(isListed))) return true;
   for (let at = 4; at <= word.length - 3; at += 1)

@@ -172,7 +172,8 @@ function ofPhones(reading: Reading, { base, objects: [phones, more] }: Deed): Pl
 export function countsOf(reading: Reading, deed: Deed): Place[] {
   if (!isClaimed(deed) || deed.role === 'subordinate' || deed.role === 'relative') return [];
   // "Ran compressors, striping machines and saws" stripes nothing.
-  if (deed.role === 'accompanying' && !deed.link) return [];
+  const followsVerb = reading.words[deed.word.index - 1]?.verb !== undefined;
+  if (deed.role === 'accompanying' && !deed.link && !followsVerb) return [];
   const counts = [ofObject(reading, deed), ...deed.phrases.map((phrase) => ofPhrase(reading, deed, phrase))];
   const places = [
     ...ofPhones(reading, deed),

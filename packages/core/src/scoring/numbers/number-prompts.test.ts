@@ -26,6 +26,7 @@ describe('numberPrompts', () => {
       'count',
     ],
     ['Taught algebra to students', 'About how many students did you teach?', 'count'],
+    ['Duties included training new hires', 'About how many new hires did you train?', 'count'],
     ['Answered phones', 'About how many calls did you answer on a typical day?', 'count'],
     [
       "Raised pupils' math scores",

@@ -1,2 +1,9 @@
-export { holdsWord, isOrdinaryWord, ordinaryWordsStarting, rarityOf, UNLISTED } from './dictionary';
+export {
+  holdsWord,
+  isDictionaryWord,
+  isOrdinaryWord,
+  ordinaryWordsStarting,
+  rarityOf,
+  UNLISTED,
+} from './dictionary';
 export { correctionOf } from './spelling';
