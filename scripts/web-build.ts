@@ -1,4 +1,4 @@
-import { MEGABYTE } from '@honest-resume/core/pages';
+import { MEGABYTE, RECOGNITION_LANGUAGES } from '@honest-resume/core/pages';
 import { build } from 'esbuild';
 import { cpSync, existsSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
@@ -28,7 +28,10 @@ const RECOGNITION_FILES = [
   'tesseract.js/dist/worker.min.js',
   'tesseract.js-core/tesseract-core-simd-lstm.js',
   'tesseract.js-core/tesseract-core-simd-lstm.wasm',
-  '@tesseract.js-data/eng/4.0.0_best_int/eng.traineddata.gz',
+  ...Object.values(RECOGNITION_LANGUAGES).map(
+    (name) => `@tesseract.js-data/${name}/4.0.0_best_int/${name}.traineddata.gz`,
+  ),
+  'libheif-js/libheif-wasm/libheif-bundle.mjs',
   '@hyzyla/pdfium/pdfium.wasm',
 ];
 

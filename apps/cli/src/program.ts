@@ -5,7 +5,9 @@ import { description, name, version } from '../../../package.json';
 import { EXIT } from './exit-codes';
 import { harmless } from './terminal/print';
 
-const RESUME = 'a PDF, Word, text or JSON Resume file, a photo, or - for standard input';
+const RESUME =
+  'a PDF, Word, OpenDocument, RTF, text, Markdown or JSON Resume file, a photo, or - for standard input';
+const ANYWAY = ['--anyway', 'go on with a file that does not look like a resume'] as const;
 const POSTING = 'the job posting, as a text file, or - for standard input';
 const MODEL = 'a GGUF file, a hub name, a server\'s URL, or "none" (default: downloads one, once)';
 
@@ -43,13 +45,15 @@ const withOutputOptions = (command: Command): Command =>
         .choices(DESIGNS)
         .default(DEFAULT_DESIGN),
     )
-    .addOption(new Option('--paper <size>', 'the page size (default: by your locale)').choices(PAPERS));
+    .addOption(new Option('--paper <size>', 'the page size (default: by your locale)').choices(PAPERS))
+    .option('--drop-symbols', 'leave out emoji and other symbols that a PDF cannot print');
 
 function addScore(program: Command): void {
   program
     .command('score')
     .description('show the score, every point lost and the line that lost it')
     .argument('<resume>', RESUME)
+    .option(...ANYWAY)
     .option('--posting <file>', POSTING)
     .option('--title <title>', "the job's title (default: the posting's, or else the resume's own)")
     .option('--json', 'print JSON')
@@ -69,6 +73,7 @@ function addTailor(program: Command): void {
     .command('tailor')
     .description('suggest honest changes for a posting, and save those you accept')
     .argument('<resume>', RESUME)
+    .option(...ANYWAY)
     .requiredOption('--posting <file>', POSTING)
     .option('--title <title>', "the job's title (default: the posting's)")
     .option('--model <model>', MODEL)
@@ -99,6 +104,7 @@ function addExport(program: Command): void {
     .command('export')
     .description('save a resume as a clean PDF, Word, text or JSON Resume file')
     .argument('<resume>', RESUME)
+    .option(...ANYWAY)
     .requiredOption('--out <file>', 'a .pdf, .docx, .txt or .json file, or - for standard output');
   withOutputOptions(command)
     .addHelpText(

@@ -25,7 +25,8 @@ export async function parseOrRecognize(
   const recognize = async (source: PictureSource) =>
     (await import('./recognize')).recognize(source, onRecognizing);
 
-  if (document.kind === 'image') return recognize({ photos: [bytes] });
+  if (document.kind === 'image')
+    return recognize({ photos: await (await import('./recognize')).pagesOfPicture(bytes) });
   if (document.kind === 'pdf' && document.unreadablePages.length > 0)
     return recognize({ ...document, pdf: bytes });
   return parseDocument(document);

@@ -7,23 +7,33 @@ import {
   type PictureSource,
   type RecognitionProgress,
 } from '@honest-resume/core/recognition';
-import { createRecognizer } from '@honest-resume/documents/recognize';
+import { picturesIn } from '@honest-resume/documents/pictures';
+import { createRecognizer, drawHeif, drawPdfPage, type Graphics } from '@honest-resume/documents/recognize';
 import { PDFiumLibrary } from '@hyzyla/pdfium';
 import { createCanvas, loadImage } from '@napi-rs/canvas';
 
-const LANGUAGE_FILE = '@tesseract.js-data/eng/4.0.0_best_int/eng.traineddata.gz';
+const requireModule = createRequire(import.meta.url);
+
+const languageFile = (name: string): string =>
+  requireModule.resolve(`@tesseract.js-data/${name}/4.0.0_best_int/${name}.traineddata.gz`);
+
+const graphics: Graphics = {
+  decode: (bytes) => loadImage(bytes),
+  createCanvas(width, height) {
+    const canvas = createCanvas(width, height);
+    return { context: canvas.getContext('2d'), toJpeg: () => canvas.encode('jpeg', 100 * JPEG_QUALITY) };
+  },
+};
+
+const loadPdfium = () => PDFiumLibrary.init();
 
 const openRecognizer = (): Promise<Recognizer> =>
-  createRecognizer({
-    files: { langPath: dirname(createRequire(import.meta.url).resolve(LANGUAGE_FILE)) },
-    loadPdfium: () => PDFiumLibrary.init(),
-    graphics: {
-      decode: (bytes) => loadImage(bytes),
-      createCanvas(width, height) {
-        const canvas = createCanvas(width, height);
-        return { context: canvas.getContext('2d'), toJpeg: () => canvas.encode('jpeg', 100 * JPEG_QUALITY) };
-      },
-    },
+  createRecognizer({ graphics, loadPdfium, filesFor: (language) => ({ langPath: dirname(languageFile(language)) }) });
+
+export const pagesOfPicture = (file: Uint8Array): Promise<Uint8Array[]> =>
+  picturesIn(file, {
+    drawPdfPage: (pdf, page) => drawPdfPage({ loadPdfium, graphics }, pdf, page),
+    drawHeif: () => drawHeif({ libheif: requireModule('libheif-js/wasm-bundle'), graphics }, file),
   });
 
 export async function recognize(

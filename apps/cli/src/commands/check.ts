@@ -21,7 +21,7 @@ export async function run(
   { json }: { json?: boolean },
 ): Promise<void> {
   requireOneStandardInput(originalPath, rewrittenPath);
-  const original = await loadResume(originalPath);
+  const original = await loadResume(originalPath, { anyway: true });
   const rewritten = await readRewrite(await readBytes(rewrittenPath)).catch(blame(rewrittenPath));
   const lines = checkResume(original.resume, rewritten, localMonth(new Date()));
   if (json) printJson(lines);

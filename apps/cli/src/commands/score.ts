@@ -1,17 +1,17 @@
 import type { ParsedResume } from '@honest-resume/core/parsing';
 import { requireOneStandardInput } from '../files/inputs';
-import { openResume } from '../files/resume-file';
+import { openResume, type ReadOptions } from '../files/resume-file';
 import { print, printJson } from '../terminal/print';
 
-interface ScoreOptions {
+interface ScoreOptions extends ReadOptions {
   posting?: string;
   title?: string;
   json?: boolean;
 }
 
-export async function run(path: string, { posting, title, json }: ScoreOptions): Promise<void> {
+export async function run(path: string, { posting, title, json, anyway }: ScoreOptions): Promise<void> {
   requireOneStandardInput(path, posting);
-  const file = await openResume(path);
+  const file = await openResume(path, { anyway });
   // Imported only now, so that they load while the file is read.
   const [
     { loadPosting },

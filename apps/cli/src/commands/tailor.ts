@@ -20,7 +20,7 @@ import { requireOneStandardInput, STANDARD_STREAM } from '../files/inputs';
 import { openOutput, pageOptionsOf } from '../files/output';
 import type { OutputOptions } from '../files/output';
 import { loadPosting } from '../files/posting-file';
-import { openResume } from '../files/resume-file';
+import { openResume, type ReadOptions } from '../files/resume-file';
 import { slipLines } from '../reports/slips-report';
 import { loadMeanings } from '../meanings';
 import { askQuestions, confirming, unansweredLines } from '../questions';
@@ -30,7 +30,7 @@ import { scoreToday, thisMonth } from '../scoring';
 import { print, tell } from '../terminal/print';
 import { withProgress } from '../terminal/progress';
 
-interface TailorOptions extends Partial<OutputOptions> {
+interface TailorOptions extends Partial<OutputOptions>, ReadOptions {
   posting: string;
   title?: string;
   model?: string;
@@ -81,7 +81,7 @@ export async function run(path: string, options: TailorOptions): Promise<void> {
   if (asksEach) requireTerminal(inputs);
   const screen = out === STANDARD_STREAM ? process.stderr : process.stdout;
 
-  const file = await openResume(path);
+  const file = await openResume(path, options);
   const target = await loadPosting(posting, options.title);
   const original = await file.parse();
   // Nobody should review every change only to hear that the result cannot be printed.

@@ -4,7 +4,12 @@ import { access, constants, readFile } from 'node:fs/promises';
 import { dirname, extname } from 'node:path';
 import { InputError } from '@honest-resume/core/errors';
 import type { Resume } from '@honest-resume/core/resume';
-import { FORMATS, paperForRegion } from '@honest-resume/documents/designs';
+import {
+  FORMATS,
+  paperForRegion,
+  UnprintableError,
+  withoutCharacters,
+} from '@honest-resume/documents/designs';
 import type { Design, Format, LoadFont, Paper } from '@honest-resume/documents/designs';
 import { layOutResume, writeResume } from '@honest-resume/documents/write';
 import { fontPath } from '../assets';
@@ -18,6 +23,7 @@ export interface OutputOptions {
   format?: Format;
   design?: Design;
   paper?: Paper;
+  dropSymbols?: boolean;
 }
 
 function formatOf({ out, format }: OutputOptions): Format {
@@ -74,13 +80,24 @@ export async function openOutput(options: OutputOptions, inputs: string[]) {
   if (out !== STANDARD_STREAM) await requireWritable(out, inputs);
 
   const page = pageOptionsOf(options);
-  return {
-    /** Throws what saving would throw about the resume's text. Only a PDF can lack a character. */
-    async requirePrintable(resume: Resume): Promise<void> {
+  /** Only a PDF can lack a character. */
+  async function printable(resume: Resume): Promise<Resume> {
+    try {
       if (format === 'pdf') await layOutResume(resume, page);
-    },
+      return resume;
+    } catch (error) {
+      if (!(error instanceof UnprintableError)) throw error;
+      if (error.onlySymbols && options.dropSymbols) return withoutCharacters(resume, error.characters);
+      tell(...error.lines.map((line) => `Cannot print: ${line}`));
+      const offer = error.onlySymbols ? ' Or add --drop-symbols to print without.' : '';
+      throw new InputError(error.code, error.message + offer);
+    }
+  }
+  return {
+    /** Throws what saving would throw about the resume's text. */
+    requirePrintable: printable,
     async save(resume: Resume): Promise<void> {
-      const bytes = await writeResume(resume, { ...page, format });
+      const bytes = await writeResume(await printable(resume), { ...page, format });
       if (out === STANDARD_STREAM) return void process.stdout.write(bytes);
       await replaceFile(out, bytes).catch((error: unknown) => {
         throw systemProblem('write', out, error);

@@ -10,7 +10,7 @@ async function postingText(bytes: Uint8Array): Promise<string> {
     const document = await readDocument(bytes);
     if (document.kind === 'text') return document.text;
   } catch (error) {
-    if (!(error instanceof InputError) || error.code === 'text-encoding') throw error;
+    if (!(error instanceof InputError)) throw error;
   }
   throw new InputError(
     'posting-not-text',

@@ -1,3 +1,4 @@
+import { InputError } from '@honest-resume/core/errors';
 import type { ParsedResume } from '@honest-resume/core/parsing';
 import type { RecognitionProgress } from '@honest-resume/core/recognition';
 import { markLines } from '../reports/marks-report';
@@ -10,10 +11,15 @@ import type { FinishReading } from './start-reading';
 /** Takes a small made-up resume, on which to warm up the caller's next step while the real one is read. */
 type WarmUp = (practice: ParsedResume) => unknown;
 
+export interface ReadOptions {
+  /** Goes on with a file that does not look like a resume. */
+  anyway?: boolean;
+}
+
 async function parse(
   bytes: Uint8Array,
   finishReading: FinishReading,
-  warmUp?: WarmUp,
+  { warmUp, anyway }: ReadOptions & { warmUp?: WarmUp },
 ): Promise<ParsedResume> {
   const { parseOrRecognize, warmUpParser } = await import('../read-resume');
   const practice = warmUpParser();
@@ -25,6 +31,8 @@ async function parse(
   };
   const parsing = finishReading().then((document) => parseOrRecognize(document, bytes, onRecognizing));
   const parsed = await withProgress(() => activity, parsing);
+  if (parsed.isResume === false && !anyway)
+    throw new InputError('not-a-resume', 'This does not look like a resume. If it is one, add --anyway.');
   if (parsed.layout.textInImages)
     tell('This resume was read from a picture, which can turn 18 into 78. Check its figures and dates.');
   tell(...markLines(parsed.marks));
@@ -32,10 +40,11 @@ async function parse(
 }
 
 /** Starts on the file, so that whatever the caller does before `parse` is done meanwhile. */
-export async function openResume(path: string) {
+export async function openResume(path: string, { anyway }: ReadOptions) {
   const bytes = await readBytes(path);
   const finishReading = startReading(bytes);
-  return { parse: (warmUp?: WarmUp) => parse(bytes, finishReading, warmUp).catch(blame(path)) };
+  return { parse: (warmUp?: WarmUp) => parse(bytes, finishReading, { warmUp, anyway }).catch(blame(path)) };
 }
 
-export const loadResume = async (path: string): Promise<ParsedResume> => (await openResume(path)).parse();
+export const loadResume = async (path: string, options: ReadOptions): Promise<ParsedResume> =>
+  (await openResume(path, options)).parse();

@@ -1,2 +1,2 @@
-export { openPicture, plainPhoto } from '@/platform/pictures';
+export { openPicture, pagesOfPicture, plainPhoto } from '@/platform/pictures';
 export { openRecognizer } from '@/platform/recognizer';

@@ -1,3 +1,6 @@
+import { NotoSansArabic_400Regular } from '@expo-google-fonts/noto-sans-arabic/400Regular';
+import { NotoSansDevanagari_400Regular } from '@expo-google-fonts/noto-sans-devanagari/400Regular';
+import { NotoSansHebrew_400Regular } from '@expo-google-fonts/noto-sans-hebrew/400Regular';
 import { NotoSansKR_400Regular } from '@expo-google-fonts/noto-sans-kr/400Regular';
 import { NotoSansSC_400Regular } from '@expo-google-fonts/noto-sans-sc/400Regular';
 import { NotoSans_400Regular } from '@expo-google-fonts/noto-sans/400Regular';
@@ -22,4 +25,7 @@ export const FONT_ASSETS: Record<FontId, number> = {
   'rare-letters': NotoSans_400Regular,
   'chinese-japanese': NotoSansSC_400Regular,
   korean: NotoSansKR_400Regular,
+  arabic: NotoSansArabic_400Regular,
+  hebrew: NotoSansHebrew_400Regular,
+  devanagari: NotoSansDevanagari_400Regular,
 };

@@ -7,7 +7,7 @@ export async function askForPictures(
 ): Promise<Uint8Array[]> {
   const input = Object.assign(
     document.createElement('input'),
-    { type: 'file', accept: 'image/*', hidden: true },
+    { type: 'file', accept: 'image/*,.heic,.heif', hidden: true },
     how,
   );
   // Safari sends no event to an input that is outside the page.

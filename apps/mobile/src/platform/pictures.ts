@@ -1,4 +1,5 @@
 import { JPEG_QUALITY, PICTURE_LIMITS, unreadablePicture, type Box } from '@honest-resume/core/pages';
+import { picturesIn } from '@honest-resume/documents/pictures';
 import { File, Paths } from 'expo-file-system';
 import {
   ImageManipulator,
@@ -7,7 +8,10 @@ import {
   type ImageRef,
 } from 'expo-image-manipulator';
 import { newId } from './new-id';
+import { openRecognizer } from './recognizer';
 import { takeBytes } from './take-bytes';
+
+export const pagesOfPicture = async (file: Uint8Array): Promise<Uint8Array[]> => picturesIn(file, await openRecognizer());
 
 /** Loading turns a picture upright by its EXIF orientation. */
 async function load(bytes: Uint8Array): Promise<ImageRef> {

@@ -1,6 +1,14 @@
 import { PICTURE_LIMITS, type Box } from '@honest-resume/core/pages';
-import { decodePicture, draw } from '@honest-resume/documents/recognize';
+import { picturesIn } from '@honest-resume/documents/pictures';
+import { decodePicture, draw, drawHeif, drawPdfPage } from '@honest-resume/documents/recognize';
 import { graphics } from './graphics.web';
+import { loadLibheif, loadPdfium } from './recognition-files.web';
+
+export const pagesOfPicture = (file: Uint8Array): Promise<Uint8Array[]> =>
+  picturesIn(file, {
+    drawPdfPage: (pdf, page) => drawPdfPage({ loadPdfium, graphics }, pdf, page),
+    drawHeif: async () => drawHeif({ libheif: await loadLibheif(), graphics }, file),
+  });
 
 export async function plainPhoto(bytes: Uint8Array): Promise<Uint8Array> {
   const picture = await decodePicture(graphics, bytes);

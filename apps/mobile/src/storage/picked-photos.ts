@@ -12,6 +12,14 @@ export async function appendPickedPhoto(db: Database, photo: Omit<PickedPhoto, '
   await db.insert(pickedPhotos).values({ ...photo, position });
 }
 
+export async function replacePickedPhoto(
+  db: Database,
+  id: string,
+  photo: Omit<PickedPhoto, 'position'>,
+): Promise<void> {
+  await db.update(pickedPhotos).set(photo).where(eq(pickedPhotos.id, id));
+}
+
 export async function swapPickedPhotos(db: Database, a: PickedPhoto, b: PickedPhoto): Promise<void> {
   const move = ({ id }: PickedPhoto, { position }: PickedPhoto) =>
     db.update(pickedPhotos).set({ position }).where(eq(pickedPhotos.id, id));

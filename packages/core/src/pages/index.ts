@@ -1,3 +1,4 @@
 export * from './limits';
 export * from './pages';
 export * from './pictures';
+export * from './runs';

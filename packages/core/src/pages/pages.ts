@@ -21,13 +21,34 @@ export interface TextRun extends Box {
   font?: string;
 }
 
+export interface Hyperlink {
+  url: string;
+  /** The words that it lies on. */
+  label: string;
+  y: number;
+}
+
+/** Words in white on white, or too small to see. */
+export interface InvisibleText {
+  text: string;
+  /** The visible words of the same paragraph. */
+  beside: string;
+}
+
 export interface Page {
   origin: 'pdf' | 'word' | 'text' | 'recognition';
   width: number;
   height: number;
   runs: TextRun[];
-  /** The targets of the page's hyperlinks. */
-  links?: string[];
+  links?: Hyperlink[];
+  /** Left out of the runs. */
+  invisible?: InvisibleText[];
+  /** Where pictures that may show text lie, beside the page's own text. */
+  pictures?: Box[];
+  /** Set once their words are among the runs. */
+  picturesRead?: boolean;
+  /** Set where the page should have given text, and gave none. */
+  unread?: boolean;
   /** Set where the source itself declares columns, as Word does, or draws a ruled table. */
   declaresColumns?: boolean;
   /** Set where the program that made the page breaks words at the ends of lines. */
@@ -41,7 +62,9 @@ export type Pages = Page[];
 
 /** A file as read, told by its content. Pages are counted from 0. */
 export type SourceDocument =
+  /** `unreadablePages` need text recognition: they have no legible text, or they have `pictures`. */
   | { kind: 'pdf' | 'word'; pages: Pages; unreadablePages: number[] }
-  | { kind: 'text'; text: string }
+  /** With `pages` where the text is Markdown. */
+  | { kind: 'text'; text: string; pages?: Pages }
   | { kind: 'json'; resume: Resume; text: string }
   | { kind: 'image' };

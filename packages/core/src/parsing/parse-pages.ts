@@ -5,11 +5,13 @@ import { takeDetails } from './contact/details';
 import { takeName } from './contact/name';
 import { readPreamble } from './contact/preamble';
 import { conventionsOf } from './conventions';
+import { withHyperlinks } from './hyperlinks';
 import { readFlows } from './layout/flows';
 import type { Row } from './layout/rows';
 import { languageOfResume } from './language';
 import { looksLikeResume } from './marks/looks-like-resume';
 import { findMarks } from './marks/find-marks';
+import { sourceMarks } from './marks/source-marks';
 import type { ParsedResume } from './parsed-resume';
 import { Recorder } from './recorder';
 import { inferSections } from './sections/infer-sections';
@@ -27,7 +29,7 @@ const asRead = ({ text, mark }: Row): string => (mark === 'bullet' ? `• ${text
 function pageCountOf(pages: Pages): number | undefined {
   const [first] = pages;
   if (first?.origin === 'word' || first?.origin === 'text') return first.printedPages;
-  return pages.filter(({ runs }) => runs.length > 0).length || undefined;
+  return pages.filter(({ runs, unread }) => runs.length > 0 || unread).length || undefined;
 }
 
 function layoutOf(pages: Pages, { columns }: Pick<LayoutFacts, 'columns'>): LayoutFacts {
@@ -35,7 +37,9 @@ function layoutOf(pages: Pages, { columns }: Pick<LayoutFacts, 'columns'>): Layo
   return {
     checked,
     columns: checked && columns,
-    textInImages: pages.some(({ origin, runs }) => origin === 'recognition' && runs.length > 0),
+    textInImages: pages.some(
+      ({ origin, runs, pictures }) => (origin === 'recognition' && runs.length > 0) || pictures?.length,
+    ),
     pageCount: pageCountOf(pages),
   };
 }
@@ -60,7 +64,11 @@ export function parsePages(pages: Pages): ParsedResume {
 
   const { name, flows } = takeName(reading.flows);
   const split = inferSections(flatMap(flows, splitSections));
-  const { details, sections: parts } = takeDetails(split, pages[0]?.links ?? [], recorder);
+  const { details, sections: parts } = takeDetails(
+    split,
+    pages[0]?.links?.map(({ url }) => url) ?? [],
+    recorder,
+  );
   const preamble = parts.filter(isPreamble).map(({ rows }) => rows.filter(({ text }) => text !== name?.text));
   const { headline, summary, unplaced } = readPreamble(preamble, conventions);
   if (name) recorder.note('contact.fullName', [name.cell]);
@@ -94,7 +102,8 @@ export function parsePages(pages: Pages): ParsedResume {
   };
   return {
     ...parsed,
-    marks: findMarks(parsed.resume, readingOrder, recorder.doubts),
+    resume: withHyperlinks(parsed, pages),
+    marks: [...sourceMarks(parsed.resume, pages), ...findMarks(parsed.resume, readingOrder, recorder.doubts)],
     isResume: looksLikeResume(parsed),
   };
 }

@@ -1,5 +1,5 @@
 import { InputError } from '../errors';
-import { PASTE_LIMITS, type SourceDocument } from '../pages';
+import { PASTE_LIMITS, type Page, type SourceDocument } from '../pages';
 import { UNCHECKED_LAYOUT } from '../resume';
 import { parsePages } from './parse-pages';
 import type { ParsedResume } from './parsed-resume';
@@ -22,7 +22,7 @@ export function parsePasted(text: string): ParsedResume {
   return parsePages(pagesFromText(text));
 }
 
-/** Pages listed as unreadable are left out: `recognizeResume` reads them too. */
+/** What needs text recognition is left out, and marked: `recognizeResume` reads them too. */
 export function parseDocument(document: Exclude<SourceDocument, { kind: 'image' }>): ParsedResume {
   if (document.kind === 'json')
     return {
@@ -33,14 +33,16 @@ export function parseDocument(document: Exclude<SourceDocument, { kind: 'image' 
       marks: [],
       readingOrder: document.text.split(/\r?\n/),
     };
-  if (document.kind === 'text') return parsePages(pagesFromText(document.text));
+  if (document.kind === 'text')
+    return { ...parsePages(document.pages ?? pagesFromText(document.text)), layout: UNCHECKED_LAYOUT };
   const { pages, unreadablePages } = document;
-  if (unreadablePages.length === pages.length)
+  const isUnread = (page: Page, index: number) => unreadablePages.includes(index) && !page.pictures?.length;
+  if (pages.every(isUnread))
     throw new InputError(
       'no-text',
       'This file has no text that can be read; it may be a scan. Use text recognition, or paste the text.',
     );
   return parsePages(
-    pages.map((page, index) => (unreadablePages.includes(index) ? { ...page, runs: [] } : page)),
+    pages.map((page, index) => (isUnread(page, index) ? { ...page, runs: [], unread: true } : page)),
   );
 }

@@ -1,20 +1,26 @@
 import { InputError } from '../errors';
-import type { Box, Page, RecognizedPicture } from '../pages';
+import { isCenteredIn, type Page, type RecognizedPicture } from '../pages';
 import { parsePages, type ParsedResume } from '../parsing';
 import { HEADLINE_ID, linesOf, type Resume } from '../resume';
 import { boxesOfFigures, cropAround, type Clippings } from './clippings';
 import { pageFromPicture, type SeenPage, type SeenRun } from './page-from-picture';
+import { picturedText, withPicturedText } from './pictured-text';
 import { lettersIn, lettersInAll } from './words';
 
 export interface ParsedPictures extends ParsedResume {
   /** For each field that has a figure or a date. */
   clippings: Clippings;
+  /** The pictures that gave no text, as pages counted from 0. */
+  unreadPages: number[];
 }
+
+/** A page's own text, or a picture of it. `over` is a page of text that has pictures of more. */
+export type Sheet = Page | (RecognizedPicture & { over?: Page });
 
 interface SeenPicture {
   /** Which page of the resume it is, counted from 0. */
   sheet: number;
-  picture: RecognizedPicture;
+  picture: RecognizedPicture & { over?: Page };
   page: SeenPage;
 }
 
@@ -22,13 +28,10 @@ interface SeenPicture {
 const DOUBTFUL = 0.45;
 /** Fewer trusted letters than this are a caption or a sign, not a resume. */
 const FEWEST_LETTERS = 60;
+/** On one page among others, less than this is what a blur or a photograph gives. */
+const LEGIBLE = { letters: 15, share: 0.5 };
 
 const isTrusted = ({ seen }: SeenRun): boolean => seen.confidence >= DOUBTFUL;
-
-function isInside({ x, y, width, height }: Box, run: SeenRun): boolean {
-  const [across, down] = [run.x + run.width / 2 - x, run.y + run.height / 2 - y];
-  return across > 0 && across < width && down > 0 && down < height;
-}
 
 /** By the keys of `sources`. A role's dates are one field here, as they are one phrase on the page. */
 function fieldsOf(resume: Resume): Map<string, string> {
@@ -54,7 +57,7 @@ function isDoubtful(key: string, text: string, runs: SeenRun[]): boolean {
 }
 
 /** Marks the fields that hold a doubted word, and clips the figures of each out of its picture. */
-function withEvidence(parsed: ParsedResume, pictures: SeenPicture[]): ParsedPictures {
+function withEvidence(parsed: ParsedResume, pictures: SeenPicture[]): Omit<ParsedPictures, 'unreadPages'> {
   const marks = [...parsed.marks];
   const clippings: Clippings = {};
   for (const [key, text] of fieldsOf(parsed.resume)) {
@@ -62,7 +65,7 @@ function withEvidence(parsed: ParsedResume, pictures: SeenPicture[]): ParsedPict
     const position = pictures.findIndex(({ sheet }) => sheet === source?.page);
     const seen = pictures[position];
     if (!source || !seen) continue;
-    const runs = seen.page.runs.filter((run) => isInside(source.box, run));
+    const runs = seen.page.runs.filter((run) => isCenteredIn(run, source.box));
     if (isDoubtful(key, text, runs) && !marks.some((mark) => mark.key === key))
       marks.push({ key, quote: text, message: 'A word here was hard to make out.' });
     if (/\d/.test(text))
@@ -75,22 +78,38 @@ function withEvidence(parsed: ParsedResume, pictures: SeenPicture[]): ParsedPict
   return { ...parsed, marks, clippings };
 }
 
+/** A page that is mostly guesses gives nothing. */
+function legible(page: SeenPage): SeenPage {
+  const trusted = lettersInAll(page.runs.filter(isTrusted));
+  const isLegible = trusted >= Math.max(LEGIBLE.letters, LEGIBLE.share * lettersInAll(page.runs));
+  return isLegible ? page : { ...page, runs: [], unread: true };
+}
+
 /**
  * Reads a resume whose pages are pictures, or some pictures and some text. Throws an InputError if the
  * pictures were all there was, and held no resume.
  */
-export function parseRecognized(sheets: (Page | RecognizedPicture)[]): ParsedPictures {
-  const pictures = sheets.flatMap((picture, sheet) =>
-    'words' in picture ? { sheet, picture, page: pageFromPicture(picture) } : [],
-  );
-  const trusted = pictures.flatMap(({ page }) => page.runs).filter(isTrusted);
-  if (pictures.length === sheets.length && lettersInAll(trusted) < FEWEST_LETTERS)
+export function parseRecognized(sheets: Sheet[]): ParsedPictures {
+  const pictures = sheets.flatMap((picture, sheet) => {
+    if (!('words' in picture)) return [];
+    return {
+      sheet,
+      picture,
+      page: legible(picture.over ? picturedText(picture, picture.over) : pageFromPicture(picture)),
+    };
+  });
+  const whole = pictures.filter(({ picture }) => !picture.over);
+  const trusted = whole.flatMap(({ page }) => page.runs).filter(isTrusted);
+  if (whole.length === sheets.length && lettersInAll(trusted) < FEWEST_LETTERS)
     throw new InputError(
       'nothing-recognized',
       'We could not find a resume’s text here. Use a sharp, well-lit picture of the whole page, or paste the text.',
     );
-  const pages = sheets.map(
-    (page, index) => pictures.find(({ sheet }) => sheet === index)?.page ?? (page as Page),
-  );
-  return withEvidence(parsePages(pages), pictures);
+  const pages = sheets.map((own, index) => {
+    const seen = pictures.find(({ sheet }) => sheet === index);
+    if (!seen) return own as Page;
+    return seen.picture.over ? withPicturedText(seen.picture.over, seen.page) : seen.page;
+  });
+  const unreadPages = whole.flatMap(({ sheet, page }) => (page.unread ? sheet : []));
+  return { ...withEvidence(parsePages(pages), pictures), unreadPages };
 }

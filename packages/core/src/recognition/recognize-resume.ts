@@ -1,5 +1,7 @@
-import type { Page, Pages, RecognizedPicture, Recognizer } from '../pages';
-import { parseRecognized, type ParsedPictures } from './parse-recognized';
+import type { Pages, RecognitionLanguage, RecognizedPicture, Recognizer } from '../pages';
+import { parsePages } from '../parsing';
+import { pageFromPicture } from './page-from-picture';
+import { parseRecognized, type ParsedPictures, type Sheet } from './parse-recognized';
 
 export type PictureSource =
   | { photos: Uint8Array[] }
@@ -26,12 +28,18 @@ interface Watch {
   signal?: { aborted: boolean };
 }
 
+/** English letters are enough to tell it by. */
+function foreignLanguageOf(picture: RecognizedPicture): RecognitionLanguage | undefined {
+  const { language } = parsePages([pageFromPicture(picture)]).resume;
+  return language === 'en' || language === 'other' ? undefined : language;
+}
+
 export async function recognizeResume(
   source: PictureSource,
   recognizer: Recognizer,
   { onProgress, signal }: Watch = {},
 ): Promise<Recognition> {
-  const sheets: (Page | RecognizedPicture)[] = 'pdf' in source ? [...source.pages] : [];
+  const sheets: Sheet[] = 'pdf' in source ? [...source.pages] : [];
   const wanted =
     'pdf' in source
       ? source.unreadablePages.map((index) => ({
@@ -43,12 +51,23 @@ export async function recognizeResume(
   const pictures: Uint8Array[] = [];
   for (const [done, { index, get }] of wanted.entries()) {
     if (signal?.aborted) throw new Error('Recognition was canceled');
-    const report = (share: number) =>
-      onProgress?.({ page: done + 1, pages: wanted.length, share: (done + share) / wanted.length });
+    // A picture may be read more than once, and progress never goes back.
+    let most = 0;
+    const report = (share: number) => {
+      most = Math.max(most, share);
+      onProgress?.({ page: done + 1, pages: wanted.length, share: (done + most) / wanted.length });
+    };
     report(0);
     const picture = await get();
     pictures.push(picture);
-    sheets[index] = await recognizer.recognize(picture, report);
+    let seen = await recognizer.recognize(picture, report);
+    const language = done === 0 && recognizer.switchTo && foreignLanguageOf(seen);
+    if (language) {
+      await recognizer.switchTo?.(language);
+      seen = await recognizer.recognize(picture, report);
+    }
+    const page = 'pdf' in source ? source.pages[index] : undefined;
+    sheets[index] = page?.pictures?.length ? { ...seen, over: page } : seen;
   }
   return { parsed: parseRecognized(sheets), pictures };
 }

@@ -15,7 +15,9 @@ export type Repair =
   /** A line or an entry. Without `to`, the user chooses where. */
   | { kind: 'move'; id: string; to?: Destination }
   /** An entry's title and organization change places. */
-  | { kind: 'swap'; id: string };
+  | { kind: 'swap'; id: string }
+  /** Words that the file hid go at the end of the line, or with no such line under Additional Information. */
+  | { kind: 'keep'; id: string; text: string };
 
 export const REPAIR_LABELS: Record<Repair['kind'], string> = {
   job: 'This is a job',
@@ -23,6 +25,7 @@ export const REPAIR_LABELS: Record<Repair['kind'], string> = {
   join: 'Join with the line above',
   move: 'Move to…',
   swap: 'Swap title and employer',
+  keep: 'Keep it, visibly',
 };
 
 /** The key of a mark that belongs to no one place. */

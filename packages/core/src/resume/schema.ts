@@ -94,6 +94,8 @@ export const resumeSchema = z.object({
   /** A "Seeking …" line that version 1 added. It never scores and supports no claim. */
   seeking: z.string().optional(),
   sections: z.array(sectionSchema),
+  /** Words of a line or an entry that link somewhere, for as long as it holds those words. */
+  hyperlinks: z.array(z.object({ id: z.string(), label: z.string(), url: z.string() })).optional(),
   /** What the user has told us, oldest first. It serves every posting, and is never exported or sent. */
   answers: z.array(answerSchema).optional(),
 });

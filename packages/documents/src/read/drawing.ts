@@ -1,3 +1,4 @@
+import type { Box } from '@honest-resume/core/pages';
 import type { PDFPageProxy } from 'unpdf/pdfjs';
 import { commandsOf, loadPdfJs, type Matrix } from './pdf-js';
 
@@ -14,6 +15,9 @@ interface Drawing {
   rules: Rule[];
   /** Whether there is a picture, or shapes enough to be letters. */
   mayShowText: boolean;
+  pictures: Box[];
+  /** Even a blank page has a few commands, unless they could not be unpacked. */
+  hasCommands: boolean;
 }
 
 interface Pen {
@@ -32,6 +36,7 @@ const MOST_RULES = 3000;
 const SMALLEST_PICTURE = 50;
 /** In numbers, over all of a page's paths. A background or a frame takes a few dozen, and one outlined letter a hundred. */
 const LONGEST_PLAIN_PATHS = 1000;
+const MOST_PICTURES = 100;
 const WHITE = '#ffffff';
 
 /** pdf.js flattens a path into steps, each a code and then this many numbers: move, line, two curves, close. */
@@ -80,6 +85,11 @@ function rulesIn(path: ArrayLike<number>, matrix: Matrix, paint: 'stroke' | 'fil
 const placesPicture = ([a, b, c, d]: Matrix): boolean =>
   Math.max(Math.hypot(a, b), Math.hypot(c, d)) > SMALLEST_PICTURE;
 
+function unitSquare([a, b, c, d, e, f]: Matrix): Box {
+  const [x, y] = [e + Math.min(0, a) + Math.min(0, c), f + Math.min(0, b) + Math.min(0, d)];
+  return { x, y, width: Math.abs(a) + Math.abs(c), height: Math.abs(b) + Math.abs(d) };
+}
+
 /** What a page draws besides its text. This is costly to ask for. */
 export async function drawingOf(page: PDFPageProxy, viewport: Matrix): Promise<Drawing> {
   const { OPS, Util } = await loadPdfJs();
@@ -91,11 +101,12 @@ export async function drawingOf(page: PDFPageProxy, viewport: Matrix): Promise<D
   let pen: Pen = { matrix: viewport, stroke: '', fill: '' };
   let pathLength = 0;
   // Pictures are never loaded, so only the place made for one shows, or a pattern that may hold one.
-  let hasPicture = fnArray.includes(OPS.setFillColorN);
+  const pictures: Box[] = [];
+  const hasPattern = fnArray.includes(OPS.setFillColorN);
 
   const transform = (by: Matrix) => {
     pen = { ...pen, matrix: Util.transform(pen.matrix, by) as Matrix };
-    hasPicture ||= placesPicture(pen.matrix);
+    if (placesPicture(pen.matrix) && pictures.length < MOST_PICTURES) pictures.push(unitSquare(pen.matrix));
   };
   const draw = (paint: number, path: ArrayLike<number>) => {
     pathLength += path.length;
@@ -128,5 +139,6 @@ export async function drawingOf(page: PDFPageProxy, viewport: Matrix): Promise<D
         draw(args[0], args[1][0] ?? []);
     }
   }
-  return { rules, mayShowText: hasPicture || pathLength > LONGEST_PLAIN_PATHS };
+  const mayShowText = hasPattern || pictures.length > 0 || pathLength > LONGEST_PLAIN_PATHS;
+  return { rules, pictures, mayShowText, hasCommands: fnArray.length > 0 };
 }

@@ -1,7 +1,17 @@
 import type { PDFPageProxy } from 'unpdf/pdfjs';
+import type { Pause } from '../pace';
 import { installPdfShims } from './platform-shims';
 
 export type Matrix = [number, number, number, number, number, number];
+
+/** A piece of text as pdf.js gives it. */
+export interface TextItem {
+  str: string;
+  transform: number[];
+  width: number;
+  height: number;
+  fontName: string;
+}
 
 let loading: Promise<typeof import('unpdf/pdfjs')> | undefined;
 
@@ -29,8 +39,16 @@ export async function openPdf(bytes: Uint8Array) {
   });
 }
 
-/** With its characters as they are, since the parser cleans text from every source alike. */
-export const textContentOf = (page: PDFPageProxy) => page.getTextContent({ disableNormalization: true });
+/** With its characters as they are, since the parser cleans text from every source alike. pdf.js waits while we pause. */
+export async function textItemsOf(page: PDFPageProxy, pause?: Pause): Promise<TextItem[]> {
+  const chunks = page.streamTextContent({ disableNormalization: true }).getReader();
+  const items: TextItem[] = [];
+  for (let chunk = await chunks.read(); !chunk.done; chunk = await chunks.read()) {
+    items.push(...chunk.value.items);
+    await pause?.();
+  }
+  return items;
+}
 
 /** What the page draws, its annotations aside. This costs several times as much as its text. */
 export const commandsOf = (page: PDFPageProxy) => page.getOperatorList({ annotationMode: 0 });

@@ -1,14 +1,5 @@
 import { ASCENT, type TextRun } from '@honest-resume/core/pages';
-import type { Matrix } from './pdf-js';
-
-/** A piece of text as pdf.js gives it. */
-export interface TextItem {
-  str: string;
-  transform: number[];
-  width: number;
-  height: number;
-  fontName: string;
-}
+import type { Matrix, TextItem } from './pdf-js';
 
 /** Counterclockwise, from 0 to 3. */
 function quarterTurnsOf({ transform }: TextItem): number {

@@ -1,7 +1,7 @@
 import { parseDocument } from '@honest-resume/core/parsing';
 import { skillsOf } from '@honest-resume/core/resume';
-import { degrees, PDFString, rgb, type PDFDocument, type PDFPage } from '@cantoo/pdf-lib';
-import { expect, it } from 'vitest';
+import { degrees, PDFName, PDFString, rgb, type PDFDocument, type PDFPage } from '@cantoo/pdf-lib';
+import { describe, expect, it } from 'vitest';
 import { loadAsOnPhone } from '../testing/phone-runtime';
 import { readDocument } from './read-document';
 import { heading, paragraph, parseFile, pdfOf, wordOf, type PdfText } from './testing/files';
@@ -89,4 +89,70 @@ it('reads the same with only what Hermes and Expo provide', async () => {
   await expect(
     phone.exports.readDocument(phone.bytes(new TextEncoder().encode('%PDF-1.7 cut'))),
   ).rejects.toMatchObject({ code: 'damaged-file' });
+});
+
+describe('what lies over or beside a page’s text', () => {
+  const JOB: PdfText[] = [
+    [40, 40, 'Ilse Maravich', { size: 20 }],
+    [40, 80, 'EXPERIENCE'],
+    [40, 100, 'Potter, Kiln Lane, 2021 - 2024'],
+    [40, 200, 'SKILLS'],
+    [40, 220, 'Glazing, Pricing'],
+  ];
+  const DOT =
+    'iVBORw0KGgoAAAANSUhEUgAAAAEAAAABCAYAAAAfFcSJAAAADUlEQVR42mNk+M9QDwADhgGAWjR9awAAAABJRU5ErkJggg==';
+
+  it('reads a filled form field in its place', async () => {
+    const form = await pdfOf([JOB], (pdf) => {
+      const field = pdf.getForm().createTextField('duties');
+      field.enableMultiline();
+      field.setText('- Threw bowls\n- Fired the kiln');
+      field.addToPage(pdf.getPage(0), { x: 40, y: 792 - 150, width: 400, height: 42 });
+      field.setFontSize(10);
+    });
+    expect((await parseFile(form)).roles).toEqual([
+      'Potter | Kiln Lane | 2021 | 2024 | Threw bowls | Fired the kiln',
+    ]);
+  });
+
+  it('keeps the address behind a word', async () => {
+    const linked = await pdfOf([[...JOB.slice(0, 3), [40, 115, '- Filmed a demo of it']]], (pdf) => {
+      const link = {
+        Subtype: 'Link',
+        Rect: [86, 674, 112, 686],
+        A: { S: 'URI', URI: PDFString.of('https://example.org/demo') },
+      };
+      pdf.getPage(0).node.addAnnot(pdf.context.register(pdf.context.obj(link)));
+    });
+    expect((await parseFile(linked)).resume.hyperlinks).toMatchObject([
+      { label: 'demo', url: 'https://example.org/demo' },
+    ]);
+  });
+
+  it.each([
+    ['a large picture under the text may show more', { x: 40, y: 200, width: 500, height: 300 }, true],
+    ['a portrait does not', { x: 450, y: 600, width: 120, height: 160 }, false],
+    ['nor does a banner behind the name', { x: 0, y: 650, width: 612, height: 142 }, false],
+  ])('%s', async (_, box, mayShowText) => {
+    const file = await pdfOf([JOB], async (pdf) => pdf.getPage(0).drawImage(await pdf.embedPng(DOT), box));
+    expect(await readDocument(file)).toMatchObject({ unreadablePages: mayShowText ? [0] : [] });
+    const { layout, roles, marks } = await parseFile(file);
+    expect([layout.textInImages, marks.some(({ message }) => /picture on page 1/.test(message))]).toEqual([
+      mayShowText,
+      mayShowText,
+    ]);
+    expect(roles).toHaveLength(1);
+  });
+
+  it('names a page that cannot be unpacked', async () => {
+    const damaged = await pdfOf([JOB, []], (pdf) => {
+      const scrambled = pdf.context.stream('scrambled', { Filter: 'FlateDecode' });
+      pdf.getPage(1).node.set(PDFName.of('Contents'), pdf.context.register(scrambled));
+    });
+    const { marks, layout } = await parseFile(damaged);
+    expect([marks[0].message, layout.pageCount]).toEqual([
+      expect.stringMatching(/^Page 2 could not be read/),
+      2,
+    ]);
+  });
 });

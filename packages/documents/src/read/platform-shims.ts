@@ -27,20 +27,37 @@ function supplyIteratorHelpers(): void {
   });
 }
 
-/** Expo's structuredClone throws on the null options that pdf.js passes, and the read then never ends. */
-function acceptNullCloneOptions(): void {
+const isPlain = (value: object): boolean =>
+  Array.isArray(value) || [Object.prototype, null].includes(Object.getPrototypeOf(value));
+
+/**
+ * Expo's structuredClone throws on the null options that pdf.js passes, and copies a file one byte at a time.
+ * pdf.js clones each message between its two halves, mostly trees of plain data, which are copied here.
+ */
+function replaceSlowClone(): void {
   const clone = globalThis.structuredClone;
+  function copy(value: unknown, copies: Map<object, unknown>): unknown {
+    if (typeof value !== 'object' || value === null) return value;
+    if (ArrayBuffer.isView(value) && 'slice' in value) return (value as Uint8Array).slice();
+    if (value instanceof ArrayBuffer) return value.slice(0);
+    if (!isPlain(value)) return clone(value);
+    if (copies.has(value)) return copies.get(value);
+    const own = (Array.isArray(value) ? new Array(value.length) : {}) as Record<string, unknown>;
+    copies.set(value, own);
+    for (const key of Object.keys(value)) own[key] = copy((value as Record<string, unknown>)[key], copies);
+    return own;
+  }
   try {
     clone(0, null as never);
   } catch {
-    globalThis.structuredClone = (value, options) => clone(value, options ?? undefined);
+    globalThis.structuredClone = <T>(value: T) => copy(value, new Map()) as T;
   }
 }
 
 /** Call before importing pdf.js, which uses some of these as it loads. */
 export function installPdfShims(): void {
   supplyIteratorHelpers();
-  acceptNullCloneOptions();
+  replaceSlowClone();
   supply(ArrayBuffer.prototype, 'transferToFixedLength', function (this: ArrayBuffer, length: number) {
     return this.slice(0, length);
   });

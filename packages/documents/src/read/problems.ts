@@ -11,10 +11,12 @@ const MESSAGES = {
   'locked-file': 'This file is locked with a password. Save a copy without the password and try again.',
   'damaged-file': 'This file is damaged or incomplete. Save or download it again, or paste the text.',
   'wrong-type':
-    'This is not a PDF, Word (.docx), text or JSON Resume file. Save it as one of those, or paste the text.',
-  'old-word-format': 'This is an older Word format (.doc or .rtf). Save it as .docx or PDF and try again.',
-  'text-encoding':
-    'This text file is not saved as UTF-8, so some letters would come out wrong. Save it as UTF-8, or paste the text.',
+    'This kind of file cannot be read. Save your resume as a PDF, Word or text file, or paste the text.',
+  'old-word-format': 'This file is from Word 95 or before. Save it as .docx or PDF and try again.',
+  'pages-file':
+    'This is an Apple Pages file, which only Pages can read. In Pages, choose Export, then PDF or Word, and import that.',
+  'google-doc':
+    'This is only a link to a Google Doc. Open it in Google Docs, choose File, Download, then PDF or Word, and import that.',
   'invalid-json': 'This file looks like JSON but is not valid JSON. Export it again, or paste the text.',
   'unreadable-date':
     'A date in this file cannot be read, or could be read two ways. Write its dates like 2021-03 and try again.',

@@ -1,3 +1,4 @@
+import { createSinglebyteEncoder } from '@exodus/bytes/single-byte.js';
 import { FILE_LIMITS } from '@honest-resume/core/pages';
 import { strToU8, zipSync } from 'fflate';
 import { describe, expect, it } from 'vitest';
@@ -23,22 +24,17 @@ it.each<[string, string, () => Uint8Array | Promise<Uint8Array>]>([
     'locked-file',
     () => pdfOf([[]], (pdf) => pdf.encrypt({ userPassword: 'a', ownerPassword: 'b' })),
   ],
-  [
-    'a locked Word file',
-    'locked-file',
-    () => bytesOf(`\xd0\xcf\x11\xe0${[...'EncryptedPackage'].join('\0')}`),
-  ],
   ['a PDF cut short', 'damaged-file', async () => (await pdfOf([[[40, 40, 'Ilse']]])).slice(0, 200)],
   ['a Word file cut short', 'damaged-file', () => wordOf(paragraph('Ilse')).slice(0, 200)],
-  ['an old Word file', 'old-word-format', () => bytesOf('\xd0\xcf\x11\xe0\0\0')],
+  ['an old Word file cut short', 'damaged-file', () => bytesOf('\xd0\xcf\x11\xe0\0\0')],
   ['a spreadsheet', 'wrong-type', () => zipSync({ 'xl/workbook.xml': strToU8('<workbook/>') })],
   ['a program', 'wrong-type', () => bytesOf('\x7fELF\x02\x01\0\0')],
-  ['a web page', 'wrong-type', () => strToU8('<!DOCTYPE html><p>Ilse')],
-  ['text in Windows-1252', 'text-encoding', () => bytesOf('Zo\xeb Maravich')],
+  ['a drawing', 'wrong-type', () => strToU8('<svg><text>Ilse</text></svg>')],
+  ['a Pages file', 'pages-file', () => zipSync({ 'Index/Document.iwa': new Uint8Array(9) })],
   [
-    'text in UTF-16',
-    'text-encoding',
-    () => new Uint8Array(Buffer.from('\ufeffIlse Maravich, potter', 'utf16le')),
+    'a link to a Google Doc',
+    'google-doc',
+    () => jsonOf({ '': 'WARNING', doc_id: '1a', email: 'a@example.com' }),
   ],
   ['JSON cut short', 'invalid-json', () => strToU8('{"basics": {')],
   ['JSON with a comment', 'invalid-json', () => strToU8('// mine\n{"basics": {}}')],
@@ -70,6 +66,25 @@ it('reads text as Notepad saves it', async () => {
     'Zoë Maravich',
     'Potter | Kiln Lane | 2021 | 2024 | Threw bowls',
   ]);
+});
+
+describe('text in other encodings', () => {
+  const text = (name: string, line: string) =>
+    `${name}\r\n\r\nEXPERIENCE\r\nPotter, Kiln Lane, 2021 - 2024\r\n- ${line}\r\n- Kept the wheels and the kilns in good order\r\n`;
+  const western = text('Zoë Maravich', 'Threw the café’s bowls – €9 each');
+  const russian =
+    'Зоя Маравич\r\nОпыт работы\r\nДелала чашки и тарелки для кафе, учила новых мастеров и вела учёт глины на складе';
+  const encoded = (encoding: string, source: string) => createSinglebyteEncoder(encoding)(source);
+
+  it.each([
+    ['UTF-16', western, () => Buffer.from(`\ufeff${western}`, 'utf16le')],
+    ['UTF-16, big end first', western, () => Buffer.from(`\ufeff${western}`, 'utf16le').swap16()],
+    ['Windows-1252', western, () => encoded('windows-1252', western)],
+    ['Windows-1251', russian, () => encoded('windows-1251', russian)],
+    ['UTF-8 with one accent', text('Zoë', 'Threw bowls'), () => strToU8(text('Zoë', 'Threw bowls'))],
+  ])('reads %s', async (_, expected, make) => {
+    expect(await readDocument(new Uint8Array(make()))).toEqual({ kind: 'text', text: expected });
+  });
 });
 
 describe('JSON Resume', () => {

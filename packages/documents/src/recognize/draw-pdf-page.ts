@@ -4,10 +4,11 @@ import type { Graphics } from './canvas';
 
 /** PDFium draws the page, because scanners use codecs (CCITT, JBIG2, JPEG 2000) that our pdf.js build lacks. */
 export async function drawPdfPage(
-  { pdfium, graphics }: { pdfium: PDFiumLibrary; graphics: Graphics },
+  { loadPdfium, graphics }: { loadPdfium(): Promise<PDFiumLibrary>; graphics: Graphics },
   pdf: Uint8Array,
   index: number,
 ): Promise<Uint8Array> {
+  const pdfium = await loadPdfium();
   const document = await pdfium.loadDocument(pdf);
   try {
     const page = document.getPage(index);
@@ -21,5 +22,6 @@ export async function drawPdfPage(
     return await toJpeg();
   } finally {
     document.destroy();
+    pdfium.destroy();
   }
 }

@@ -1,4 +1,4 @@
-import type { Recognizer } from '@honest-resume/core/pages';
+import { RECOGNITION_LANGUAGES, type RecognitionLanguage, type Recognizer } from '@honest-resume/core/pages';
 import type { PDFiumLibrary } from '@hyzyla/pdfium';
 import Tesseract from 'tesseract.js';
 import { decodePicture, type Graphics } from './canvas';
@@ -9,14 +9,19 @@ import { readPicture } from './read-picture';
 interface RecognizerPlatform {
   graphics: Graphics;
   /** Where our copies of Tesseract's files are. Without them it would fetch its own from the internet. */
-  files: { langPath: string; workerPath?: string; corePath?: string };
+  filesFor(language: string): { langPath: string; workerPath?: string; corePath?: string };
   loadPdfium(): Promise<PDFiumLibrary>;
 }
 
-function startTesseract(files: RecognizerPlatform['files'], onProgress: (share: number) => void) {
-  return new Promise<Tesseract.Worker>((resolve, reject) => {
-    Tesseract.createWorker('eng', Tesseract.OEM.LSTM_ONLY, {
-      ...files,
+async function startTesseract(
+  language: RecognitionLanguage,
+  filesFor: RecognizerPlatform['filesFor'],
+  onProgress: (share: number) => void,
+) {
+  const name = RECOGNITION_LANGUAGES[language];
+  const tesseract = await new Promise<Tesseract.Worker>((resolve, reject) => {
+    Tesseract.createWorker(name, Tesseract.OEM.LSTM_ONLY, {
+      ...filesFor(name),
       workerBlobURL: false,
       cacheMethod: 'none',
       logger: ({ status, progress }) => status === 'recognizing text' && onProgress(progress),
@@ -24,36 +29,39 @@ function startTesseract(files: RecognizerPlatform['files'], onProgress: (share: 
       errorHandler: reject,
     }).then(resolve, reject);
   });
-}
-
-export async function createRecognizer({
-  graphics,
-  files,
-  loadPdfium,
-}: RecognizerPlatform): Promise<Recognizer> {
-  let report: ((share: number) => void) | undefined;
-  let pdfium: PDFiumLibrary | undefined;
-  const tesseract = await startTesseract(files, (share) => report?.(share));
   await tesseract.setParameters({
     user_defined_dpi: '300',
     // The page is black on white and level by now.
     tessedit_do_invert: '0',
     textord_tabfind_vertical_text: '0',
   });
+  return tesseract;
+}
+
+export async function createRecognizer({
+  graphics,
+  filesFor,
+  loadPdfium,
+}: RecognizerPlatform): Promise<Required<Recognizer>> {
+  let report: ((share: number) => void) | undefined;
+  let isClosed = false;
+  const start = (language: RecognitionLanguage) =>
+    startTesseract(language, filesFor, (share) => report?.(share));
+  let tesseract = await start('en');
 
   return {
-    async drawPdfPage(pdf, page) {
-      pdfium ??= await loadPdfium();
-      return drawPdfPage({ pdfium, graphics }, pdf, page);
-    },
+    drawPdfPage: (pdf, page) => drawPdfPage({ loadPdfium, graphics }, pdf, page),
     async recognize(bytes, onProgress) {
-      // A page may be read more than once, and progress never goes back.
-      let most = 0;
-      report = (share) => onProgress?.((most = Math.max(most, share)));
+      report = onProgress;
       return readPicture({ graphics, tesseract }, await decodePicture(graphics, bytes));
     },
+    async switchTo(language) {
+      const [started, old] = [await start(language), tesseract];
+      tesseract = started;
+      await (isClosed ? started : old).terminate();
+    },
     async close() {
-      pdfium?.destroy();
+      isClosed = true;
       await tesseract.terminate();
     },
   };

@@ -40,3 +40,27 @@ export function withLinks(text: string): { text: string; link?: string }[] {
   }
   return [...stretches, { text: text.slice(end) }].filter((stretch) => stretch.text);
 }
+
+interface Stretch {
+  text: string;
+  link?: string;
+}
+
+/** Makes each label a link, where it first stands. */
+export function withHyperlinks<T extends Stretch>(
+  stretches: T[],
+  links: { label: string; url: string }[],
+): T[] {
+  return links.reduce((all, { label, url }) => {
+    const link = webLink(url);
+    const holder = all.find((stretch) => !stretch.link && stretch.text.includes(label));
+    if (!link || !holder) return all;
+    const at = holder.text.indexOf(label);
+    const parts = [
+      { ...holder, text: holder.text.slice(0, at) },
+      { ...holder, text: label, link },
+      { ...holder, text: holder.text.slice(at + label.length) },
+    ];
+    return all.flatMap((stretch) => (stretch === holder ? parts.filter(({ text }) => text) : stretch));
+  }, stretches);
+}

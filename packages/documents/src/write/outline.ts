@@ -2,7 +2,7 @@ import { datesTextOf, headingOf, wordsIn } from '@honest-resume/core/resume';
 import type { Contact, Entry, Language, Line, Resume, Section, SkillGroup } from '@honest-resume/core/resume';
 import { printable } from './printable';
 import { groupByOrganization } from './group-entries';
-import { emailLink, phoneLink, webLink, withLinks } from './links';
+import { emailLink, phoneLink, webLink, withHyperlinks, withLinks } from './links';
 import { tidyResume } from './tidy-resume';
 
 export interface Span {
@@ -31,6 +31,8 @@ export interface Block {
   kind: BlockKind;
   spans: Span[];
   dates?: string;
+  /** The line, entry or skills that it prints. */
+  ids?: string[];
 }
 
 const SEPARATOR: Span = { text: ' · ', role: 'separator' };
@@ -49,6 +51,7 @@ const contactSpans = ({ location, phone, email, links }: Contact): Span[] =>
 const lineBlock = (line: Line): Block => ({
   kind: line.prose ? 'paragraph' : 'bullet',
   spans: withLinks(line.text),
+  ids: [line.id],
 });
 
 function skillsBlock({ label, skills }: SkillGroup): Block {
@@ -58,6 +61,7 @@ function skillsBlock({ label, skills }: SkillGroup): Block {
   return {
     kind: 'paragraph',
     spans: label ? [{ text: `${label}: `, role: 'label' }, { text: list }] : [{ text: list }],
+    ids: skills.map(({ id }) => id),
   };
 }
 
@@ -75,7 +79,7 @@ function titleFirst(entry: Entry, datesOf: DatesOf): Block[] {
           { kind: 'entryDetail', spans: placed(organization, location) },
         ]
       : [{ kind: 'entry', spans: placed(title || organization, location), dates: datesOf(entry) }];
-  return [...heads, ...entry.bullets.map(lineBlock)];
+  return [...heads.map((head) => ({ ...head, ids: [entry.id] })), ...entry.bullets.map(lineBlock)];
 }
 
 function organizationFirst(group: [Entry, ...Entry[]], datesOf: DatesOf): Block[] {
@@ -83,12 +87,13 @@ function organizationFirst(group: [Entry, ...Entry[]], datesOf: DatesOf): Block[
   if (!first.title || !first.organization) return titleFirst(first, datesOf);
   const onePlace = group.every(({ location }) => !location || location === first.location);
   return [
-    { kind: 'entry', spans: placed(first.organization, onePlace ? first.location : '') },
+    { kind: 'entry', spans: placed(first.organization, onePlace ? first.location : ''), ids: [first.id] },
     ...group.flatMap((entry, index): Block[] => [
       {
         kind: index ? 'furtherTitle' : 'entryDetail',
         spans: placed(entry.title, onePlace ? '' : entry.location),
         dates: datesOf(entry),
+        ids: [entry.id],
       },
       ...entry.bullets.map(lineBlock),
     ]),
@@ -120,7 +125,16 @@ export function outlineOf(resume: Resume): Block[] {
     { kind: 'contact', spans: contactSpans(contact) },
     ...sections.flatMap((section) => sectionBlocks(section, language)),
   ];
-  return blocks.filter((block) => block.spans.length || block.dates);
+  const { hyperlinks = [] } = resume;
+  return blocks
+    .filter((block) => block.spans.length || block.dates)
+    .map((block) => ({
+      ...block,
+      spans: withHyperlinks(
+        block.spans,
+        hyperlinks.filter(({ id }) => block.ids?.includes(id)),
+      ),
+    }));
 }
 
 /** A heading stays with what it heads, and the last bullet of a list never starts a page alone. */
@@ -137,4 +151,13 @@ export function documentTitle(resume: Resume): string {
   const fullName = printable(resume.contact.fullName);
   const { document } = wordsIn(resume.language).headings;
   return fullName ? `${fullName} – ${document}` : document;
+}
+
+/** In characters. Readers of resumes, ours too, know a page's label by how short it is. */
+const LONGEST_RUNNING_NAME = 50;
+
+/** What stands before the number at the foot of each page after the first, in case the pages get parted. */
+export function pageLabel({ contact, language = 'en' }: Resume): string {
+  const name = [...printable(contact.fullName)].slice(0, LONGEST_RUNNING_NAME).join('').trim();
+  return `${name ? name + SEPARATOR.text : ''}${language === 'en' ? 'Page ' : ''}`;
 }

@@ -9,7 +9,7 @@ import { loadFont } from './testing/fonts';
 const phone = await loadAsOnPhone(import.meta.dirname);
 const resume = buildResume({
   contact: { fullName: 'Łucja Đặng', links: ['example.org/łucja'] },
-  roles: [{ bullets: ['Shipped subtitles in Русский and 中文'] }],
+  roles: [{ bullets: ['Shipped subtitles in Русский, 中文, हिन्दी and العربية'] }],
 });
 
 test.each(FORMATS)('with only what a phone has, %s comes out as it does on Node', async (format) => {

@@ -54,6 +54,10 @@ describe.each(VARIANTS)('$format $design', (variant) => {
 
   test('so does one in several scripts, with < and &', () => survives(MANY_SCRIPTS));
 
+  test.each(['en', 'de'] as const)('the labels of later pages do not come back, in %s', (language) =>
+    survives({ ...buildResume({ roles: [{ bullets: Array(70).fill('Kept the books') }] }), language }),
+  );
+
   test('five jobs that no blank line parted stay five', async () => {
     const { resume } = parsePasted(FIVE_JOBS_WITHOUT_GAPS);
     expect(factsOf(resume).roles).toHaveLength(5);

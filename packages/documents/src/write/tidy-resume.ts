@@ -34,7 +34,7 @@ export const tidyResume = ({
   seeking = '',
   language = 'en',
   sections,
-}: Resume): Required<Omit<Resume, 'answers'>> => ({
+}: Resume): Required<Omit<Resume, 'answers' | 'hyperlinks'>> => ({
   contact: {
     fullName: printable(contact.fullName),
     location: printable(contact.location),

@@ -122,6 +122,8 @@ function compact(): Typography {
   };
 }
 
+export const pageLabelStyle = ({ dates }: Typography): TextStyle => ({ ...dates, size: 8.5 });
+
 export const typographyOf = (design: Design): Typography => ({ classic, modern, compact })[design]();
 
 export function spanStyle(block: TextStyle, { role }: Span): TextStyle {

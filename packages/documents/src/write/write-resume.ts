@@ -19,7 +19,7 @@ const withDefaults = ({ design = DEFAULT_DESIGN, paper = paperForRegion(), loadF
 
 /**
  * The PDF and Word libraries load on first use.
- * @throws InputError `unprintable-character`, for a PDF of text that no font has.
+ * @throws UnprintableError, for a PDF of text that no font has.
  */
 export async function writeResume(
   resume: Resume,

@@ -4,9 +4,11 @@ import {
   BorderStyle,
   Document,
   ExternalHyperlink,
+  Footer,
   LevelFormat,
   LineRuleType,
   Packer,
+  PageNumber,
   Paragraph,
   Tab,
   TextRun,
@@ -20,9 +22,9 @@ import type {
 import { PAPER_DETAILS } from '../designs';
 import type { Paper } from '../designs';
 import { printable } from './printable';
-import { documentTitle, keepsWithNext, outlineOf } from './outline';
+import { documentTitle, keepsWithNext, outlineOf, pageLabel } from './outline';
 import type { Block, BlockKind, Span } from './outline';
-import { SPACE_UNDER_HEADING, spanStyle } from './typography';
+import { pageLabelStyle, SPACE_UNDER_HEADING, spanStyle } from './typography';
 import type { Family, TextStyle, Typography } from './typography';
 
 /** Word does not carry fonts along, so these are ones that come with it and have free twins elsewhere. */
@@ -140,7 +142,18 @@ function pageOf(paper: Paper, { margin }: Typography) {
   const [x, y] = [twips(margin.x), twips(margin.y)];
   return {
     size: { width: twips(width), height: twips(height) },
-    margin: { top: y, bottom: y, left: x, right: x },
+    margin: { top: y, bottom: y, left: x, right: x, footer: Math.round(y / 2) },
+  };
+}
+
+function footersOf(resume: Resume, typography: Typography) {
+  const label = new TextRun({
+    children: [pageLabel(resume), PageNumber.CURRENT],
+    ...runStyle(pageLabelStyle(typography)),
+  });
+  return {
+    first: new Footer({ children: [new Paragraph({})] }),
+    default: new Footer({ children: [new Paragraph({ alignment: AlignmentType.RIGHT, children: [label] })] }),
   };
 }
 
@@ -159,7 +172,8 @@ export async function writeWord(resume: Resume, typography: Typography, paper: P
     numbering: { config: [{ reference: BULLETS.reference, levels: [bulletLevel(typography)] }] },
     sections: [
       {
-        properties: { page: pageOf(paper, typography) },
+        properties: { page: pageOf(paper, typography), titlePage: true },
+        footers: footersOf(resume, typography),
         children: paragraphsOf(outlineOf(resume), typography),
       },
     ],

@@ -1,6 +1,11 @@
 import { InputError } from '@honest-resume/core/errors';
 import type { Resume } from '@honest-resume/core/resume';
-import { DEFAULT_DESIGN, paperForRegion } from '@honest-resume/documents/designs';
+import {
+  DEFAULT_DESIGN,
+  paperForRegion,
+  UnprintableError,
+  withoutCharacters,
+} from '@honest-resume/documents/designs';
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query';
 import { getLocales } from 'expo-localization';
 import { router, useLocalSearchParams, type Href } from 'expo-router';
@@ -23,6 +28,7 @@ import { BeforeYouSend, type Mending } from './before-you-send';
 import { CopySheet } from './copy-sheet';
 import { ExportChoices, FORMAT_CHOICES } from './export-choices';
 import { PagePreview } from './page-preview';
+import { UnprintableOffer } from './unprintable-offer';
 import { previewExport, writeExport, type ExportOptions } from './write-export';
 
 /** The last choices carry over to the next export, except that "Export PDF" means PDF. */
@@ -53,7 +59,7 @@ interface ExportScreenProps {
 }
 
 export function ExportScreen({
-  resume,
+  resume: whole,
   fileName,
   parent,
   ownerId,
@@ -64,6 +70,8 @@ export function ExportScreen({
   const { db } = useStorage();
   const { refreshVersions } = useVersions(ownerId);
   const [options, choose] = useExportOptions();
+  const [leftOut, leaveOut] = useState<string[]>([]);
+  const resume = options.format === 'pdf' && leftOut.length > 0 ? withoutCharacters(whole, leftOut) : whole;
   const [copying, setCopying] = useState(false);
   const preview = useQuery({
     queryKey: ['export-preview', resume, options],
@@ -107,8 +115,15 @@ export function ExportScreen({
   const footer = (
     <>
       <ErrorNotice error={error}>
-        {error instanceof InputError && error.code === 'unprintable-character' && (
-          <Button label="Use Word" onPress={() => change({ format: 'docx' })} />
+        {error instanceof UnprintableError && (
+          <UnprintableOffer
+            problem={error}
+            onLeaveOut={() => {
+              send.reset();
+              leaveOut([...leftOut, ...error.characters]);
+            }}
+            onUseWord={() => change({ format: 'docx' })}
+          />
         )}
       </ErrorNotice>
       <Row wrap>
@@ -142,7 +157,7 @@ export function ExportScreen({
   return (
     <Screen title="Export" parent={parent} actions={actions} footer={footer} aside={aside}>
       {children}
-      <BeforeYouSend resume={resume} ownerId={ownerId} {...mending} />
+      <BeforeYouSend resume={whole} ownerId={ownerId} {...mending} />
       <ExportChoices options={options} onChange={change} />
       <Versions ownerId={ownerId} />
       {copying && <CopySheet resume={resume} onClose={() => setCopying(false)} />}

@@ -1,6 +1,7 @@
-import type { PageLayout } from '@honest-resume/documents/write';
+import { SHAPE_UNITS } from '@honest-resume/documents/designs';
+import type { PageLayout, PlacedText } from '@honest-resume/documents/write';
 import { View } from 'react-native';
-import Svg, { Rect, Text as SvgText } from 'react-native-svg';
+import Svg, { Path, Rect, Text as SvgText } from 'react-native-svg';
 import { Card, Stack } from '@/ui/layout';
 import { Text } from '@/ui/text';
 import { makeStyles } from '@/ui/theme';
@@ -9,7 +10,25 @@ import type { Preview } from './write-export';
 // SVG drops a space at either end of a run, but not this one.
 const NO_BREAK_SPACE = '\u00A0';
 
-function Page({ page: { width, height, runs, rules }, label }: { page: PageLayout; label: string }) {
+function Run({ text, x, y, font, size, color, letterSpacing, shapes }: PlacedText) {
+  if (shapes)
+    return shapes.map((shape, index) => (
+      <Path
+        key={index}
+        d={shape.path}
+        fill={color}
+        transform={`translate(${x + shape.x * size} ${y + shape.y * size}) scale(${size / SHAPE_UNITS})`}
+      />
+    ));
+  return (
+    <SvgText {...{ x, y, letterSpacing }} fontFamily={font} fontSize={size} fill={color}>
+      {text.replaceAll(' ', NO_BREAK_SPACE)}
+    </SvgText>
+  );
+}
+
+function Page({ page, label }: { page: PageLayout; label: string }) {
+  const { width, height, runs, rules } = page;
   const styles = useStyles();
   return (
     <Stack gap="xs">
@@ -18,10 +37,8 @@ function Page({ page: { width, height, runs, rules }, label }: { page: PageLayou
           {rules.map(({ color, ...box }, index) => (
             <Rect key={index} {...box} fill={color} />
           ))}
-          {runs.map(({ text, x, y, font, size, color, letterSpacing }, index) => (
-            <SvgText key={index} {...{ x, y, letterSpacing }} fontFamily={font} fontSize={size} fill={color}>
-              {text.replaceAll(' ', NO_BREAK_SPACE)}
-            </SvgText>
+          {[...runs, ...page.label].map((run, index) => (
+            <Run key={index} {...run} />
           ))}
         </Svg>
       </View>

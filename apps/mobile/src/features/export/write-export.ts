@@ -35,7 +35,11 @@ export async function previewExport(resume: Resume, options: ExportOptions): Pro
   }
   try {
     const pages = await layOutResume(resume, { ...options, loadFont });
-    const fonts = new Set(pages.flatMap(({ runs }) => runs.map(({ font }) => font)));
+    const fonts = new Set(
+      pages
+        .flatMap(({ runs, label }) => [...runs, ...label])
+        .flatMap(({ font, shapes }) => (shapes ? [] : font)),
+    );
     await Promise.all([...fonts].map((font) => loadAsync(font, FONT_ASSETS[font])));
     return { pages };
   } catch (error) {

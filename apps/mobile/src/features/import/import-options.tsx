@@ -5,7 +5,6 @@ import { loadEngine } from '@/on-demand';
 import type { SourceFile } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import { Button } from '@/ui/button';
-import { ErrorNotice } from '@/ui/error-notice';
 import { CameraIcon, ClipboardPasteIcon, FilePlusIcon, FileTextIcon, TargetIcon } from '@/ui/icons';
 import { Row, Stack } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
@@ -13,10 +12,11 @@ import { Loading } from '@/ui/loading';
 import { useJob } from '@/ui/use-job';
 import { addPhotos } from '../photos/add-photos';
 import { ScanOffer, type Scan } from '../photos/scan-offer';
+import { ImportError } from '../resume/import-error';
+import { useAddResume, type Imported } from '../resume/use-add-resume';
 import { SAMPLE_NAME, SAMPLE_RESUME } from '../sample/sample';
 import { BLANK_RESUME } from './blank-resume';
 import { pickResumeFile } from './pick-resume-file';
-import { useAddResume, type Imported } from '../resume/use-add-resume';
 
 /** Resolves to the screen that follows it, if one does. */
 type Step = () => Promise<Href | undefined>;
@@ -64,12 +64,12 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
 
   return (
     <Stack gap="sm">
-      <ErrorNotice error={error} />
+      <ImportError error={error} onCreated={(id) => go(`/resume/${id}/edit`)} />
       <ListRow
         card
         icon={FileTextIcon}
         title="PDF"
-        detail="Or a Word, text or JSON Resume file"
+        detail="Or Word, OpenDocument, text and more"
         onPress={() => start(importFile)}
       />
       <ListRow

@@ -11,8 +11,9 @@ import { LockIcon } from '@/ui/icons';
 import { Notice } from '@/ui/notice';
 import { Screen } from '@/ui/screen';
 import { useJob } from '@/ui/use-job';
+import { ImportError } from '../resume/import-error';
+import { NotAResume, useAddResume } from '../resume/use-add-resume';
 import { prepareParser } from './prepare-parser';
-import { useAddResume } from '../resume/use-add-resume';
 
 export function PasteScreen() {
   const [draft, updateDraft] = useDraft<string>('paste');
@@ -20,25 +21,26 @@ export function PasteScreen() {
   const addResume = useAddResume();
   useEffect(prepareParser, []);
 
+  function open(resumeId: string) {
+    void updateDraft(() => null);
+    router.replace(`/resume/${resumeId}/edit`);
+  }
   const read = useJob({
-    async work(rawText: string) {
-      const id = await addResume({
-        kind: 'paste',
-        rawText,
-        parsed: (await loadEngine()).parsePasted(rawText),
-      });
-      void updateDraft(() => null);
-      return id;
-    },
-    onResult: (id) => router.replace(`/resume/${id}/edit`),
+    work: async (rawText: string) =>
+      addResume({ kind: 'paste', rawText, parsed: (await loadEngine()).parsePasted(rawText) }),
+    onResult: open,
   });
+  const isInDoubt = read.error instanceof NotAResume;
 
   return (
     <Screen
       title="Paste your resume"
       parent="/"
       footer={
-        <Button kind="primary" label="Continue" busy={read.isPending} onPress={() => read.start(text)} />
+        <>
+          {isInDoubt && <ImportError error={read.error} onCreated={open} />}
+          <Button kind="primary" label="Continue" busy={read.isPending} onPress={() => read.start(text)} />
+        </>
       }
     >
       <Field
@@ -51,7 +53,7 @@ export function PasteScreen() {
           void updateDraft(() => typed);
         }}
         hint={`${counted(text.length, 'character')}. It takes ${PASTE_LIMITS.min} to ${PASTE_LIMITS.max.toLocaleString('en-US')}.`}
-        problem={read.error ? messageOf(read.error) : undefined}
+        problem={read.error && !isInDoubt ? messageOf(read.error) : undefined}
       />
       <Notice
         icon={LockIcon}

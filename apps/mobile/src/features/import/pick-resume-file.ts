@@ -4,14 +4,8 @@ import { pickFile } from '@/platform/pick-file';
 import type { SourceFile } from '@/storage/resumes';
 import { prepareParser } from './prepare-parser';
 
-const RESUME_TYPES = [
-  'application/pdf',
-  'application/vnd.openxmlformats-officedocument.wordprocessingml.document',
-  'text/plain',
-  'application/json',
-  'image/jpeg',
-  'image/png',
-];
+/** A file is told by its content. Systems disagree on the types of many, and a `.pages` file deserves its advice. */
+const ANY_TYPE = ['*/*'];
 
 export interface PickedResume {
   file: SourceFile;
@@ -20,7 +14,7 @@ export interface PickedResume {
 
 /** Undefined if the user closed the picker. */
 export async function pickResumeFile(): Promise<PickedResume | undefined> {
-  const picking = pickFile(RESUME_TYPES, FILE_LIMITS.bytes);
+  const picking = pickFile(ANY_TYPE, FILE_LIMITS.bytes);
   // What reads the file loads while the user is choosing it.
   preloadReader();
   prepareParser();

@@ -1,7 +1,7 @@
-import { IconButton } from '@/ui/button';
+import { Button, IconButton } from '@/ui/button';
 import { ArrowDownIcon, ArrowUpIcon, TrashIcon } from '@/ui/icons';
 import { Card, Row, Stack } from '@/ui/layout';
-import { Heading } from '@/ui/text';
+import { Heading, Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { Picture } from '../pictures/picture';
 
@@ -13,9 +13,11 @@ interface PageCardProps {
   onUp?: () => void;
   onDown?: () => void;
   onRemove: () => void;
+  /** Given where the page could not be read. */
+  onRetake?: () => void;
 }
 
-export function PageCard({ jpeg, number, disabled, onUp, onDown, onRemove }: PageCardProps) {
+export function PageCard({ jpeg, number, disabled, onUp, onDown, onRemove, onRetake }: PageCardProps) {
   const name = `page ${number}`;
   return (
     <Card role="group" aria-label={`Page ${number}`} style={card}>
@@ -23,6 +25,11 @@ export function PageCard({ jpeg, number, disabled, onUp, onDown, onRemove }: Pag
         <Picture jpeg={jpeg} label={`Photo of ${name}`} style={thumbnail} />
         <Stack gap="xs" grow>
           <Heading variant="subtitle">Page {number}</Heading>
+          {onRetake && (
+            <Text variant="small" tone="danger">
+              Could not be read
+            </Text>
+          )}
           <Row gap="none" wrap style={buttons}>
             <IconButton
               label={`Move ${name} up`}
@@ -46,6 +53,7 @@ export function PageCard({ jpeg, number, disabled, onUp, onDown, onRemove }: Pag
           </Row>
         </Stack>
       </Row>
+      {onRetake && <Button label={`Retake ${name}`} disabled={disabled} onPress={onRetake} />}
     </Card>
   );
 }

@@ -17,7 +17,6 @@ import { useStorage } from '@/storage/storage-context';
 import { listKeyOf, useStoredList } from '@/storage/use-stored';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
-import { ErrorNotice } from '@/ui/error-notice';
 import { CameraIcon, ImagesIcon } from '@/ui/icons';
 import { Stack } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
@@ -25,14 +24,21 @@ import { Loading } from '@/ui/loading';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
 import { report } from '../monitoring/monitor';
+import { ImportError } from '../resume/import-error';
 import { addPhotos } from './add-photos';
 import { PageCard } from './page-card';
 import { RecognitionPrivacy, RecognitionStatus } from './recognition-status';
-import { useRecognition } from './use-recognition';
+import { UnreadPhotos, useRecognition } from './use-recognition';
+
+interface Picking {
+  picked: Promise<Uint8Array[]>;
+  /** The id of the photo that is being retaken. */
+  replacing?: string;
+}
 
 export function PhotoScreen() {
   const { db } = useStorage();
-  const [shooting, setShooting] = useState(false);
+  const [shooting, setShooting] = useState<{ replacing?: string }>();
   useEffect(preloadEngine, []);
   // Leaving gives the import up. A reload or a kill does not get here, and keeps the photos.
   const client = useQueryClient();
@@ -45,24 +51,30 @@ export function PhotoScreen() {
   );
   const [photos, refetch] = useStoredList('picked-photos', listPickedPhotos);
 
-  const recognition = useRecognition(async (id) => {
-    router.replace(`/resume/${id}/edit`);
+  async function open(resumeId: string) {
+    router.replace(`/resume/${resumeId}/edit`);
     await refetch();
-  });
+  }
+  const recognition = useRecognition(open);
+  const unread = recognition.error instanceof UnreadPhotos ? recognition.error.pages : [];
   const edit = useMutation({
     mutationFn: (change: () => Promise<void>) => change(),
     onMutate: recognition.reset,
     onSettled: () => refetch(),
   });
   const add = useMutation({
-    mutationFn: async (picked: Promise<Uint8Array[]>) => addPhotos(db, await picked),
+    mutationFn: async ({ picked, replacing }: Picking) => addPhotos(db, await picked, replacing),
     onMutate: recognition.reset,
     onSettled: () => refetch(),
   });
   // A browser opens its picker only while the press is still being handled.
-  function addFrom(source: PhotoSource) {
-    setShooting(false);
-    add.mutate(source());
+  function addFrom(source: PhotoSource, replacing?: string) {
+    setShooting(undefined);
+    add.mutate({ picked: source(), replacing });
+  }
+  function shoot(replacing?: string) {
+    if (camera && 'Screen' in camera) setShooting({ replacing });
+    else addFrom(camera?.take ?? pickPhotos, replacing);
   }
   function change(work: () => Promise<void>) {
     add.reset();
@@ -70,7 +82,12 @@ export function PhotoScreen() {
   }
 
   if (shooting && camera && 'Screen' in camera)
-    return <camera.Screen onDone={addFrom} onClose={() => setShooting(false)} />;
+    return (
+      <camera.Screen
+        onDone={(source) => addFrom(source, shooting.replacing)}
+        onClose={() => setShooting(undefined)}
+      />
+    );
 
   const busy = recognition.isPending || edit.isPending;
   const hasRoom = photos.length < PICTURE_LIMITS.photos;
@@ -81,7 +98,7 @@ export function PhotoScreen() {
     </>
   ) : (
     <>
-      <ErrorNotice error={recognition.error ?? add.error ?? edit.error} />
+      <ImportError error={recognition.error ?? add.error ?? edit.error} onCreated={open} />
       <Button
         kind="primary"
         label={photos.length > 0 ? `Read ${counted(photos.length, 'page')}` : 'Read the resume'}
@@ -112,6 +129,7 @@ export function PhotoScreen() {
                 onUp={above && (() => change(() => swapPickedPhotos(db, photo, above)))}
                 onDown={below && (() => change(() => swapPickedPhotos(db, photo, below)))}
                 onRemove={() => change(() => removePickedPhoto(db, photo.id))}
+                onRetake={unread.includes(index) ? () => shoot(photo.id) : undefined}
               />
             );
           })}
@@ -119,7 +137,7 @@ export function PhotoScreen() {
       )}
       {add.isPending && <Loading message="Adding…" />}
       {hasRoom ? (
-        <Sources disabled={busy} onSource={addFrom} onShoot={() => setShooting(true)} />
+        <Sources disabled={busy} onChoose={() => addFrom(pickPhotos)} onShoot={() => shoot()} />
       ) : (
         <Text tone="muted">That is the most pages we can take. Remove one to add another.</Text>
       )}
@@ -130,30 +148,17 @@ export function PhotoScreen() {
 
 interface SourcesProps {
   disabled: boolean;
-  onSource: (source: PhotoSource) => void;
+  onChoose: () => void;
   onShoot: () => void;
 }
 
-function Sources({ disabled, onSource, onShoot }: SourcesProps) {
-  const take = camera && 'take' in camera ? camera.take : undefined;
+function Sources({ disabled, onChoose, onShoot }: SourcesProps) {
   return (
     <Stack gap="sm">
       {camera && (
-        <ListRow
-          card
-          icon={CameraIcon}
-          title="Take a photo"
-          disabled={disabled}
-          onPress={take ? () => onSource(take) : onShoot}
-        />
+        <ListRow card icon={CameraIcon} title="Take a photo" disabled={disabled} onPress={onShoot} />
       )}
-      <ListRow
-        card
-        icon={ImagesIcon}
-        title="Choose from library"
-        disabled={disabled}
-        onPress={() => onSource(pickPhotos)}
-      />
+      <ListRow card icon={ImagesIcon} title="Choose from library" disabled={disabled} onPress={onChoose} />
     </Stack>
   );
 }

@@ -1,9 +1,9 @@
 import type { Pages } from '@honest-resume/core/pages';
 import type { SourceFile } from '@/storage/resumes';
 import { Button } from '@/ui/button';
-import { ErrorNotice } from '@/ui/error-notice';
 import { Sheet } from '@/ui/sheet';
 import { Text } from '@/ui/text';
+import { ImportError } from '../resume/import-error';
 import { RecognitionPrivacy, RecognitionStatus } from './recognition-status';
 import { useRecognition } from './use-recognition';
 
@@ -21,10 +21,13 @@ interface ScanOfferProps {
   onClose: () => void;
 }
 
-function problemWith({ pages, unreadablePages }: Scan): string {
-  if (unreadablePages.length === pages.length)
-    return 'This PDF has no text that we can read. It may be a scan.';
-  const numbers = unreadablePages.map((page) => page + 1);
+const scannedPagesOf = ({ pages, unreadablePages }: Scan): number[] =>
+  unreadablePages.filter((index) => !pages[index]?.pictures?.length);
+
+function problemWith(scan: Scan): string {
+  const numbers = scannedPagesOf(scan).map((page) => page + 1);
+  if (numbers.length === 0) return 'Beside its text, this PDF has a picture that may show more.';
+  if (numbers.length === scan.pages.length) return 'This PDF has no text that we can read. It may be a scan.';
   return numbers.length === 1
     ? `Page ${numbers[0]} has no text that we can read. It may be a scan, or blank.`
     : `Pages ${numbers.slice(0, -1).join(', ')} and ${numbers.at(-1)} have no text that we can read. They may be scans, or blank.`;
@@ -33,7 +36,7 @@ function problemWith({ pages, unreadablePages }: Scan): string {
 export function ScanOffer({ scan, onCreated, onSkip, onClose }: ScanOfferProps) {
   const { start, isPending, progress, error } = useRecognition(onCreated);
   const { file, pages, unreadablePages } = scan;
-  const hasText = unreadablePages.length < pages.length;
+  const scanned = scannedPagesOf(scan).length;
 
   const footer = isPending ? (
     <>
@@ -47,7 +50,9 @@ export function ScanOffer({ scan, onCreated, onSkip, onClose }: ScanOfferProps) 
         label="Recognize text"
         onPress={() => start({ source: { pdf: file.bytes, pages, unreadablePages }, pdf: file })}
       />
-      {hasText && <Button label="Use only the pages with text" onPress={onSkip} />}
+      {scanned < pages.length && (
+        <Button label={scanned ? 'Use only the pages with text' : 'Use only the text'} onPress={onSkip} />
+      )}
       <Button label="Not now" onPress={onClose} />
     </>
   );
@@ -55,7 +60,7 @@ export function ScanOffer({ scan, onCreated, onSkip, onClose }: ScanOfferProps) 
     <Sheet title="Use text recognition?" onClose={onClose} footer={footer}>
       <Text>{problemWith(scan)} We can read the words from the picture, and you check the result.</Text>
       <RecognitionPrivacy />
-      <ErrorNotice error={error} />
+      <ImportError error={error} onCreated={onCreated} />
     </Sheet>
   );
 }

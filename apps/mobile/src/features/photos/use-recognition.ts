@@ -1,3 +1,4 @@
+import { InputError } from '@honest-resume/core/errors';
 import type { Recognizer } from '@honest-resume/core/pages';
 import type { PictureSource, RecognitionProgress } from '@honest-resume/core/recognition';
 import { useState } from 'react';
@@ -12,6 +13,17 @@ interface Reading {
   source: PictureSource;
   /** The scanned PDF, which is kept with the pictures of its pages. */
   pdf?: SourceFile;
+}
+
+/** Photos that gave no text. Pages are counted from 0. */
+export class UnreadPhotos extends InputError {
+  constructor(readonly pages: number[]) {
+    const [these, them] = pages.length > 1 ? ['Pages', 'them'] : ['Page', 'it'];
+    super(
+      'unread-photos',
+      `${these} ${pages.map((page) => page + 1).join(' and ')} could not be read. Retake ${them}, or remove ${them}.`,
+    );
+  }
 }
 
 const pageFile = (bytes: Uint8Array, page: number): SourceFile => ({
@@ -53,6 +65,7 @@ export function useRecognition(onCreated: (resumeId: string) => unknown) {
       const result = await recognize(source, signal, setProgress);
       if (!result) return undefined;
       const { parsed, pictures } = result;
+      if (!pdf && parsed.unreadPages.length > 0) throw new UnreadPhotos(parsed.unreadPages);
       const pages = pictures.map((bytes, at) =>
         pageFile(bytes, 'pdf' in source ? (source.unreadablePages[at] ?? at) : at),
       );

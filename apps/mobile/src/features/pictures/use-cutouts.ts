@@ -15,7 +15,10 @@ async function cutOut(pictures: Uint8Array[], clippings: Clippings): Promise<Map
   const cutouts = new Map<string, Cutout[]>();
   for (const [index, picture] of pictures.entries()) {
     const cut = await openPicture(picture);
-    const cutOne = async (clipping: Clipping) => ({ ...clipping, uri: jpegUri(await cut(clipping.crop)) });
+    const cutOne = async (clipping: Clipping) => ({
+      ...clipping,
+      uri: await jpegUri(await cut(clipping.crop)),
+    });
     // A field's clippings all come from the page that it starts on.
     const fields = Object.entries(clippings).filter(([, [first]]) => first?.picture === index);
     await Promise.all(fields.map(async ([key, all]) => cutouts.set(key, await Promise.all(all.map(cutOne)))));

@@ -17,12 +17,22 @@ export interface Imported {
   clippings?: Clippings;
   /** Given for a resume that needs no Review Parse. */
   finishedAs?: string;
+  /** The user has said to go on, though it does not look like a resume. */
+  anyway?: boolean;
+}
+
+export class NotAResume extends InputError {
+  constructor(readonly imported: Imported) {
+    super('not-a-resume', 'This does not look like a resume, so nothing was made of it.');
+  }
 }
 
 /** Stores an import with its original, and returns its id. From here on a reload loses nothing. */
 export function useAddResume(): (imported: Imported) => Promise<string> {
   const { db, store } = useStorage();
-  return async ({ kind, parsed, rawText, files = [], clippings, finishedAs }) => {
+  return async (imported) => {
+    const { kind, parsed, rawText, files = [], clippings, finishedAs, anyway } = imported;
+    if (parsed.isResume === false && !anyway) throw new NotAResume(imported);
     const { resume, layout, readingOrder, marks } = parsed;
     const id = newId();
     await createResume(db, {

@@ -93,7 +93,11 @@ it('does not take a referee’s details for the user’s', () => {
 });
 
 it('finds addresses that only the hyperlinks hold', () => {
-  const links = ['mailto:noor@example.com', 'https://www.linkedin.com/in/noor-v'];
+  const links = ['mailto:noor@example.com', 'https://www.linkedin.com/in/noor-v'].map((url) => ({
+    url,
+    label: '',
+    y: 80,
+  }));
   const { contact } = parsePages([
     { ...page(at(40, 60, 'Noor Vesterholt', NAME), at(40, 80, 'Email | LinkedIn')), links },
   ]).resume;

@@ -81,6 +81,13 @@ function move(resume: Resume, id: string, to: Destination, newId: NewId): Resume
   return (line && put(withoutLines(resume, [line]), line, to, newId)) ?? resume;
 }
 
+function keep(resume: Resume, { id, text }: Line, newId: NewId): Resume {
+  if (!placeOf(resume, id)) return put(resume, { id: newId(), text }, { kind: 'other' }, newId) ?? resume;
+  return mapLineLists(resume, (lines) =>
+    lines.map((line) => (line.id === id ? { ...line, text: `${line.text} ${text}` } : line)),
+  );
+}
+
 function repaired(resume: Resume, repair: Repair, newId: NewId): Resume {
   const { id } = repair;
   switch (repair.kind) {
@@ -94,6 +101,8 @@ function repaired(resume: Resume, repair: Repair, newId: NewId): Resume {
       return joinEntry(resume, id, newId);
     case 'move':
       return repair.to ? move(resume, id, repair.to, newId) : resume;
+    case 'keep':
+      return keep(resume, repair, newId);
     case 'swap':
       return withEntry(resume, id, (entry) => [
         { ...entry, title: entry.organization, organization: entry.title },

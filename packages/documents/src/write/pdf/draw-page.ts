@@ -1,5 +1,7 @@
 import {
   beginText,
+  concatTransformationMatrix,
+  drawObject,
   endMarkedContent,
   endText,
   fill,
@@ -8,13 +10,18 @@ import {
   PDFName,
   PDFOperator,
   PDFOperatorNames,
+  popGraphicsState,
+  pushGraphicsState,
   rectangle,
+  setCharacterSqueeze,
   setFillingRgbColor,
   setFontAndSize,
 } from '@cantoo/pdf-lib';
 import type { PDFPage, PDFRef } from '@cantoo/pdf-lib';
-import { addTo } from '@honest-resume/core/lists';
+import { addTo, sumOf } from '@honest-resume/core/lists';
+import type { Pause } from '../../pace';
 import { GLYPH_UNITS, type Glyphs } from './embed-glyphs';
+import type { Shapes } from './embed-shapes';
 import type { PageLayout, PlacedText } from './page-layout';
 
 const toHundredths = (value: number): number => Math.round(value * 100) / 100;
@@ -24,6 +31,11 @@ function setColor(color: string): PDFOperator {
   return setFillingRgbColor(channel(1), channel(3), channel(5));
 }
 
+interface Embedded {
+  glyphs: Glyphs;
+  shapes: Shapes;
+}
+
 interface Stretch {
   subset: PDFRef;
   /** Glyph codes, with a number wherever kerning or tracking moves the next glyph. */
@@ -31,7 +43,7 @@ interface Stretch {
 }
 
 /** pdf-lib's own `drawText` neither kerns nor tracks. */
-function stretchesOf({ text, font, advances, size }: PlacedText, glyphs: Glyphs): Stretch[] {
+function stretchesOf({ text, font, advances, size, shapes }: PlacedText, glyphs: Glyphs): Stretch[] {
   const stretches: Stretch[] = [];
   [...text].forEach((character, index) => {
     const glyph = glyphs.get(font)?.get(character);
@@ -45,18 +57,41 @@ function stretchesOf({ text, font, advances, size }: PlacedText, glyphs: Glyphs)
     const unshifted = typeof parts.at(-1) === 'string' ? parts.pop() : '';
     parts.push(unshifted + glyph.code);
     const shift = Math.round(glyph.width - ((advances[index] ?? 0) / size) * GLYPH_UNITS);
-    if (shift) parts.push(shift);
+    if (shift && !shapes) parts.push(shift);
   });
   return stretches;
 }
 
-function drawRun(page: PDFPage, run: PlacedText, glyphs: Glyphs): void {
+/** Draws the shaped words, and stretches the blank letters that follow to cover them. */
+function drawShapes(page: PDFPage, run: PlacedText, { glyphs, shapes }: Embedded): void {
+  const { text, font, width, size } = run;
+  page.pushOperators(setColor(run.color));
+  for (const { path, x, y } of run.shapes ?? []) {
+    const shape = shapes.get(path);
+    if (!shape) throw new Error('A shape was drawn before it was embedded.');
+    const name = PDFName.of(`S${shape.objectNumber}`);
+    const [left, baseline] = [run.x + x * size, page.getHeight() - run.y - y * size];
+    page.node.setXObject(name, shape);
+    page.pushOperators(
+      pushGraphicsState(),
+      concatTransformationMatrix(size, 0, 0, size, toHundredths(left), toHundredths(baseline)),
+      drawObject(name),
+      popGraphicsState(),
+    );
+  }
+  const natural = sumOf([...text], (character) => glyphs.get(font)?.get(character)?.width ?? 0);
+  if (natural > 0)
+    page.pushOperators(setCharacterSqueeze(toHundredths((100 * GLYPH_UNITS * width) / (natural * size))));
+}
+
+function drawRun(page: PDFPage, run: PlacedText, embedded: Embedded): void {
+  if (run.shapes) drawShapes(page, run, embedded);
   page.pushOperators(
     beginText(),
     setColor(run.color),
     moveText(toHundredths(run.x), toHundredths(page.getHeight() - run.y)),
   );
-  for (const { subset, parts } of stretchesOf(run, glyphs)) {
+  for (const { subset, parts } of stretchesOf(run, embedded.glyphs)) {
     const name = PDFName.of(`F${subset.objectNumber}`);
     const spaced = parts.map((part) => (typeof part === 'string' ? PDFHexString.of(part) : part));
     page.node.setFontDictionary(name, subset);
@@ -66,6 +101,7 @@ function drawRun(page: PDFPage, run: PlacedText, glyphs: Glyphs): void {
     );
   }
   page.pushOperators(endText());
+  if (run.shapes) page.pushOperators(setCharacterSqueeze(100));
 }
 
 function byBaseline(runs: PlacedText[]): PlacedText[][] {
@@ -83,11 +119,17 @@ function declaredText(line: PlacedText[]): string | undefined {
     const previous = line[index - 1];
     return previous !== undefined && run.x - previous.x - previous.width > run.size;
   });
-  if (!followsGap.includes(true)) return undefined;
+  // Readers disagree on which way declared text runs, where it holds both.
+  if (!followsGap.includes(true) || line.some(({ shapes }) => shapes)) return undefined;
   return line.map((run, index) => (followsGap[index] ? ` ${run.text}` : run.text)).join('');
 }
 
-export function drawPage(page: PDFPage, layout: PageLayout, glyphs: Glyphs): void {
+export async function drawPage(
+  page: PDFPage,
+  layout: PageLayout,
+  embedded: Embedded,
+  pause: Pause,
+): Promise<void> {
   for (const { x, y, width, height, color } of layout.rules) {
     const bottom = toHundredths(layout.height - y - height);
     page.pushOperators(
@@ -97,12 +139,18 @@ export function drawPage(page: PDFPage, layout: PageLayout, glyphs: Glyphs): voi
     );
   }
   for (const line of byBaseline(layout.runs)) {
+    await pause();
     const text = declaredText(line);
     if (text) {
       const properties = `<< /ActualText ${PDFHexString.fromText(text)} >>`;
       page.pushOperators(PDFOperator.of(PDFOperatorNames.BeginMarkedContentSequence, ['/Span', properties]));
     }
-    for (const run of line) drawRun(page, run, glyphs);
+    for (const run of line) drawRun(page, run, embedded);
     if (text) page.pushOperators(endMarkedContent());
   }
+  if (layout.label.length === 0) return;
+  // An artifact is no part of the text, for screen readers and whatever else minds the mark.
+  page.pushOperators(PDFOperator.of(PDFOperatorNames.BeginMarkedContent, ['/Artifact']));
+  for (const run of layout.label) drawRun(page, run, embedded);
+  page.pushOperators(endMarkedContent());
 }

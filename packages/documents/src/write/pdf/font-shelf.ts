@@ -1,72 +1,63 @@
-import { InputError } from '@honest-resume/core/errors';
 import type { FontId, LoadFont } from '../../designs';
+import type { Pause } from '../../pace';
 import type { TextStyle } from '../typography';
 import { Typeface } from './typeface';
 
-const HANGUL = /[\u1100-\u11FF\u3130-\u318F\uAC00-\uD7AF]/;
-/** Ideographs, kana and their full-width punctuation. */
-const CHINESE_OR_JAPANESE = /[\u2E80-\u9FFF\uF900-\uFAFF\uFF00-\uFFEF\u{20000}-\u{3FFFF}]/u;
+/** The fonts for each script that the designs' own lack. The large ones are loaded only for their own scripts. */
+const SCRIPTS: [RegExp, FontId[]][] = [
+  [/[\u0590-\u05FF\uFB1D-\uFB4F]/, ['hebrew']],
+  [/[\u0600-\u06FF\u0750-\u077F\u0870-\u08FF\uFB50-\uFDFF\uFE70-\uFEFC]/, ['arabic']],
+  [/[\u0900-\u097F]|[\u1CD0-\u1CFF]|[\uA830-\uA839]|[\uA8E0-\uA8FF]/, ['devanagari']],
+  [/[\u1100-\u11FF\u3130-\u318F\uAC00-\uD7AF]/, ['korean']],
+  // Ideographs, kana and their full-width punctuation.
+  [/[\u2E80-\u9FFF\uF900-\uFAFF\uFF00-\uFFEF\u{20000}-\u{3FFFF}]/u, ['chinese-japanese', 'korean']],
+];
 /** Arrows, stars, shapes and the like. */
 const SYMBOL = /[\u2000-\u2BFF]/;
-const MOST_NAMED = 5;
 
-/** The fonts that might have a character, best first. The large ones are tried only for their own scripts. */
+/** The fonts that might have a character, best first. */
 function candidates(character: string, { family, face }: TextStyle): FontId[] {
-  if (HANGUL.test(character)) return ['korean'];
-  if (CHINESE_OR_JAPANESE.test(character)) return ['chinese-japanese', 'korean'];
   const small: FontId[] = [`${family}-${face}`, `sans-${face}`, 'rare-letters'];
-  return SYMBOL.test(character) ? [...small, 'chinese-japanese'] : small;
+  const own = SCRIPTS.find(([script]) => script.test(character))?.[1];
+  return own ?? (SYMBOL.test(character) ? [...small, 'chinese-japanese'] : small);
 }
 
-function unprintable(characters: string[]): InputError {
-  const named = characters.slice(0, MOST_NAMED).map((character) => {
-    const code = (character.codePointAt(0) ?? 0).toString(16).toUpperCase().padStart(4, '0');
-    return `${character} (U+${code})`;
-  });
-  const others = characters.length > named.length ? ` and ${characters.length - named.length} more` : '';
-  const them = characters.length > 1 ? 'them' : 'it';
-  return new InputError(
-    'unprintable-character',
-    `The PDF fonts cannot print ${named.join(', ')}${others}. Export as Word to keep ${them}, or remove ${them} and try again.`,
-  );
+/** Opening and kerning a font is the slow part of a layout, and pages are counted again at each change. */
+const opened = new WeakMap<LoadFont, Map<FontId, Typeface>>();
+
+export async function openTypeface(id: FontId, loadFont: LoadFont): Promise<Typeface> {
+  const typefaces = opened.get(loadFont) ?? new Map<FontId, Typeface>();
+  opened.set(loadFont, typefaces);
+  const typeface = typefaces.get(id) ?? new Typeface(id, await loadFont(id));
+  typefaces.set(id, typeface);
+  return typeface;
 }
 
-interface StyledText {
-  text: string;
-  style: TextStyle;
-}
-
-/** Gives the typeface that sets a character in a style. */
-export type FontShelf = (character: string, style: TextStyle) => Typeface;
+/** Gives the typeface that sets a character in a style, if any has it. */
+export type FontShelf = (character: string, style: TextStyle) => Typeface | undefined;
 
 /** Loads the fonts that these texts need, and no others. */
-export async function stockFonts(texts: StyledText[], loadFont: LoadFont): Promise<FontShelf> {
-  const loaded = new Map<FontId, Typeface>();
+export async function stockFonts(
+  texts: { text: string; style: TextStyle }[],
+  loadFont: LoadFont,
+  pause: Pause,
+): Promise<FontShelf> {
   const chosen = new Map<string, Typeface | undefined>();
   const keyOf = (character: string, { family, face }: TextStyle) => family + face + character;
 
   async function choose(character: string, style: TextStyle): Promise<Typeface | undefined> {
     for (const id of candidates(character, style)) {
-      const typeface = loaded.get(id) ?? new Typeface(id, await loadFont(id));
-      loaded.set(id, typeface);
+      await pause();
+      const typeface = await openTypeface(id, loadFont);
       if (typeface.has(character)) return typeface;
     }
     return undefined;
   }
 
-  const lacking = new Set<string>();
-  for (const { text, style } of texts) {
+  for (const { text, style } of texts)
     for (const character of new Set(text)) {
       const key = keyOf(character, style);
       if (!chosen.has(key)) chosen.set(key, await choose(character, style));
-      if (!chosen.get(key)) lacking.add(character);
     }
-  }
-  if (lacking.size) throw unprintable([...lacking]);
-
-  return (character, style) => {
-    const typeface = chosen.get(keyOf(character, style));
-    if (!typeface) throw new Error('A character was set before its font was loaded.');
-    return typeface;
-  };
+  return (character, style) => chosen.get(keyOf(character, style));
 }

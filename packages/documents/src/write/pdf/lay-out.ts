@@ -1,22 +1,23 @@
 import type { Resume } from '@honest-resume/core/resume';
-import { PAPER_DETAILS } from '../../designs';
+import { PAPER_DETAILS, UnprintableError } from '../../designs';
 import type { Design, LoadFont, Paper } from '../../designs';
-import { outlineOf } from '../outline';
+import { pacer, type Pause } from '../../pace';
+import { outlineOf, pageLabel } from '../outline';
 import type { Block } from '../outline';
-import { typographyOf } from '../typography';
+import { pageLabelStyle, typographyOf } from '../typography';
 import type { BlockStyle, Typography } from '../typography';
-import { stockFonts } from './font-shelf';
+import { directionOf } from './direction';
+import { stockFonts, type FontShelf } from './font-shelf';
+import { JOINER, measure, place, widthOf } from './letters';
 import type { PageLayout } from './page-layout';
 import { paginate } from './paginate';
-import { setRows, spansOf } from './rows';
+import { setRows, spansOf, styled, type MeasuredBlock } from './rows';
 
 export interface LayoutOptions {
   design: Design;
   paper: Paper;
   loadFont: LoadFont;
 }
-
-const BEYOND_LATIN_1 = /[^ -ÿ]/gu;
 
 /** A last page that is less full than this is worth tighter spacing to be rid of. */
 const NEARLY_EMPTY = 0.3;
@@ -40,56 +41,92 @@ function tightened(typography: Typography, amount: number): Typography {
   };
 }
 
-async function fitToPages(blocks: Block[], { design, paper, loadFont }: LayoutOptions) {
+const textOf = ({ spans }: Block): string => spans.map(({ text }) => text).join('');
+const allSpansOf = (block: Block, typography: Typography) => Object.values(spansOf(block, typography)).flat();
+
+async function measured(blocks: Block[], typography: Typography, shelf: FontShelf, pause: Pause) {
+  const all: MeasuredBlock[] = [];
+  for (const block of blocks) {
+    await pause();
+    const { mark, body, dates } = spansOf(block, typography);
+    const letters = { mark: measure(mark, shelf), body: measure(body, shelf), dates: measure(dates, shelf) };
+    all.push({ ...block, letters });
+  }
+  return all;
+}
+
+/** What no font has takes no room here. */
+async function fitToPages(outline: Block[], { design, paper, loadFont }: LayoutOptions) {
+  const pause = pacer();
   const usual = typographyOf(design);
-  const texts = blocks.flatMap((block) => Object.values(spansOf(block, usual)).flat());
-  const shelf = await stockFonts(texts, loadFont);
+  const shelf = await stockFonts(
+    outline.flatMap((block) => allSpansOf(block, usual)),
+    loadFont,
+    pause,
+  );
+  const blocks = await measured(outline, usual, shelf, pause);
+  const direction = directionOf(outline.map(textOf).join(''));
   const { width, height } = PAPER_DETAILS[paper];
 
-  function setPages(typography: Typography) {
+  async function setPages(typography: Typography) {
     const { x, y } = typography.margin;
-    const pages = paginate(setRows(blocks, { width: width - 2 * x, typography, shelf }), height - 2 * y);
-    const moved = <T extends { x: number; y: number }>(items: T[], top: number): T[] =>
-      items.map((item) => ({ ...item, x: item.x + x, y: item.y + y + top }));
-    return {
-      typography,
-      lastPageFill: (pages.at(-1)?.used ?? 0) / (height - 2 * y),
-      pages: pages.map(({ rows }) => ({
-        width,
-        height,
-        runs: rows.flatMap(({ row, top }) => moved(row.runs, top)),
-        rules: rows.flatMap(({ row, top }) => moved(row.rules, top)),
-      })),
-    };
+    const rows = await setRows(blocks, { width: width - 2 * x, typography, direction }, pause);
+    const pages = paginate(rows, height - 2 * y);
+    return { typography, shelf, pages, lastPageFill: (pages.at(-1)?.used ?? 0) / (height - 2 * y) };
   }
 
-  const loose = setPages(usual);
+  const loose = await setPages(usual);
   if (loose.pages.length === 1 || loose.lastPageFill >= NEARLY_EMPTY) return loose;
   for (const amount of TIGHTENING_STEPS) {
-    const tighter = setPages(tightened(usual, amount));
+    const tighter = await setPages(tightened(usual, amount));
     if (tighter.pages.length < loose.pages.length) return tighter;
   }
   return loose;
 }
 
-export const layOut = async (resume: Resume, options: LayoutOptions): Promise<PageLayout[]> =>
-  (await fitToPages(outlineOf(resume), options)).pages;
-
-/** Scripts beyond Latin are measured as if they were Latin, since Word can print what our fonts lack. */
-function measurable(resume: Resume): Block[] {
-  return outlineOf(resume).map((block) => ({
-    ...block,
-    spans: block.spans.map((span) => ({ ...span, text: span.text.replace(BEYOND_LATIN_1, 'n') })),
-  }));
-}
-
-/** The spacing that the PDF would take, for a Word file to fill about the same pages. */
-export const fittingTypography = async (resume: Resume, options: LayoutOptions): Promise<Typography> =>
-  (await fitToPages(measurable(resume), options)).typography;
-
-export async function countPages(resume: Resume, options: LayoutOptions): Promise<number> {
-  const fitted = await fitToPages(outlineOf(resume), options).catch(() =>
-    fitToPages(measurable(resume), options),
+function requirePrintable(blocks: Block[], typography: Typography, shelf: FontShelf): void {
+  const lacking = blocks.map((block) =>
+    allSpansOf(block, typography).flatMap(({ text, style }) =>
+      [...new Set(text)].filter((character) => !JOINER.test(character) && !shelf(character, style)),
+    ),
   );
-  return fitted.pages.length;
+  const lines = blocks.filter((_, index) => lacking[index]?.length).map(textOf);
+  if (lines.length > 0) throw new UnprintableError([...new Set(lacking.flat())], lines);
 }
+
+export async function layOut(resume: Resume, options: LayoutOptions): Promise<PageLayout[]> {
+  const blocks = outlineOf(resume);
+  const { typography, shelf, pages } = await fitToPages(blocks, options);
+  requirePrintable(blocks, typography, shelf);
+
+  const { width, height } = PAPER_DETAILS[options.paper];
+  const { x, y } = typography.margin;
+  const moved = <T extends { x: number; y: number }>(items: T[], top: number): T[] =>
+    items.map((item) => ({ ...item, x: item.x + x, y: item.y + y + top }));
+  const labels = pages.map((_, index) =>
+    styled({ text: index > 0 ? `${pageLabel(resume)}${index + 1}` : '' }, pageLabelStyle(typography)),
+  );
+  const labelShelf = await stockFonts(labels, options.loadFont, pacer());
+  return pages.map(({ rows }, index) => {
+    const label = measure(labels.slice(index, index + 1), labelShelf);
+    return {
+      width,
+      height,
+      runs: rows.flatMap(({ row, top }) => moved(row.runs, top)),
+      rules: rows.flatMap(({ row, top }) => moved(row.rules, top)),
+      label: place(label, { x: width - x - widthOf(label), y: height - y / 2 }, 'ltr'),
+    };
+  });
+}
+
+/** The spacing that the PDF would take, for a Word file to fill about the same pages. It needs none of the large fonts. */
+export async function fittingTypography(resume: Resume, options: LayoutOptions): Promise<Typography> {
+  const blocks = outlineOf(resume).map((block) => ({
+    ...block,
+    spans: block.spans.map((span) => ({ ...span, text: span.text.replace(/[^ -ÿ]/gu, 'n') })),
+  }));
+  return (await fitToPages(blocks, options)).typography;
+}
+
+export const countPages = async (resume: Resume, options: LayoutOptions): Promise<number> =>
+  (await fitToPages(outlineOf(resume), options)).pages.length;

@@ -1,11 +1,12 @@
+import type { Pause } from '../../pace';
 import { keepsWithNext } from '../outline';
 import type { Block } from '../outline';
 import { SPACE_UNDER_HEADING, spanStyle } from '../typography';
 import type { TextStyle, Typography } from '../typography';
 import { breakLines } from './break-lines';
-import type { FontShelf } from './font-shelf';
-import { measure, place, widthOf } from './letters';
-import type { StyledSpan } from './letters';
+import { directionWithin, type Direction } from './direction';
+import { place, widthOf } from './letters';
+import type { Letter, StyledSpan } from './letters';
 import type { PlacedRule, PlacedText } from './page-layout';
 
 /** One printed line. Its runs and rules are placed from its own top left corner. */
@@ -17,8 +18,8 @@ export interface Row {
   keepWithNext: boolean;
 }
 
-/** Marks that steer a display's shaping and have no ink. */
-const INVISIBLE = /[\p{Cf}\uFE00-\uFE0F]/gu;
+/** Marks that steer a display and have no ink, but for the two that join letters. */
+const INVISIBLE = /(?![\u200C\u200D])[\p{Cf}\uFE00-\uFE0F]/gu;
 const SPACE_BEFORE_DATES = 18;
 const SPACE_AFTER_MARK = 4;
 /** As a share of the size. */
@@ -26,7 +27,7 @@ const CAPITAL_HEIGHT = 0.64;
 /** A paragraph longer than this may run over a page's end, with two lines or more on each side. */
 const LONGEST_WHOLE_PARAGRAPH = 8;
 
-function styled(span: { text: string }, style: TextStyle): StyledSpan {
+export function styled(span: { text: string }, style: TextStyle): StyledSpan {
   const text = span.text.replace(INVISIBLE, '');
   return { ...span, text: style.capitals ? text.toUpperCase() : text, style };
 }
@@ -41,19 +42,24 @@ export function spansOf({ kind, spans, dates = '' }: Block, typography: Typograp
   };
 }
 
+/** A block's letters, which keep their widths however tightly the page is set. */
+export interface MeasuredBlock extends Block {
+  letters: Record<'mark' | 'body' | 'dates', Letter[]>;
+}
+
 interface Column {
   width: number;
   typography: Typography;
-  shelf: FontShelf;
+  /** That of the whole resume, which says on which side its lines begin. */
+  direction: Direction;
 }
 
-function setBlock(block: Block, { width, typography, shelf }: Column): Row[] {
+function setBlock(block: MeasuredBlock, { width, typography, direction }: Column): Row[] {
   const { size, spaceBefore, centered, ruleBelow } = typography.blocks[block.kind];
-  const spans = spansOf(block, typography);
-  const [mark, dates] = [measure(spans.mark, shelf), measure(spans.dates, shelf)];
+  const { mark, body, dates } = block.letters;
   const indent = mark.length ? typography.bulletIndent : 0;
   const reserved = dates.length ? widthOf(dates) + SPACE_BEFORE_DATES : 0;
-  const lines = breakLines(measure(spans.body, shelf), width - indent - reserved);
+  const lines = breakLines(body, width - indent - reserved);
 
   const height = size * typography.leading;
   // Centers the capitals in the row.
@@ -61,6 +67,9 @@ function setBlock(block: Block, { width, typography, shelf }: Column): Row[] {
   const rules = ruleBelow
     ? [{ x: 0, y: height, width, height: ruleBelow.thickness, color: ruleBelow.color }]
     : [];
+  const set = (letters: Letter[], start: number, base = direction) =>
+    place(letters, { x: direction === 'rtl' ? width - start - widthOf(letters) : start, y: baseline }, base);
+  const ownDirection = directionWithin(direction, block.spans.map(({ text }) => text).join(''));
   const splits = block.kind === 'paragraph' && lines.length > LONGEST_WHOLE_PARAGRAPH;
   return lines.map((line, index) => {
     const [isFirst, isLast] = [index === 0, index === lines.length - 1];
@@ -69,9 +78,9 @@ function setBlock(block: Block, { width, typography, shelf }: Column): Row[] {
       spaceBefore: isFirst ? spaceBefore : 0,
       height,
       runs: [
-        ...place(isFirst ? mark : [], indent - widthOf(mark) - SPACE_AFTER_MARK, baseline),
-        ...place(line, centered ? (width - widthOf(line)) / 2 : indent, baseline),
-        ...place(isLast ? dates : [], width - widthOf(dates), baseline),
+        ...set(isFirst ? mark : [], indent - widthOf(mark) - SPACE_AFTER_MARK),
+        ...set(line, centered ? (width - widthOf(line)) / 2 : indent, ownDirection),
+        ...set(isLast ? dates : [], width - widthOf(dates), directionWithin(direction, block.dates ?? '')),
       ],
       rules: isLast ? rules : [],
       keepWithNext: !mayEndPage,
@@ -79,12 +88,15 @@ function setBlock(block: Block, { width, typography, shelf }: Column): Row[] {
   });
 }
 
-export function setRows(blocks: Block[], column: Column): Row[] {
-  return blocks.flatMap((block, index) => {
+export async function setRows(blocks: MeasuredBlock[], column: Column, pause: Pause): Promise<Row[]> {
+  const all: Row[][] = [];
+  for (const [index, block] of blocks.entries()) {
+    await pause();
     const rows = setBlock(block, column);
     const [first, last] = [rows[0], rows.at(-1)];
     if (first && blocks[index - 1]?.kind === 'heading') first.spaceBefore = SPACE_UNDER_HEADING;
     if (last) last.keepWithNext = keepsWithNext(blocks, index);
-    return rows;
-  });
+    all.push(rows);
+  }
+  return all.flat();
 }

@@ -2,6 +2,8 @@ import './text-decoder';
 import { create } from '@cantoo/fontkit';
 import type { Font } from '@cantoo/fontkit';
 import type { FontId } from '../../designs';
+import type { Direction } from './direction';
+import { shapeWord, type ShapedWord } from './shaping';
 
 /** Each letter keeps a glyph of its own: joined or swapped glyphs read back as other text. A function, because fontkit adds to what it is given. */
 export const plainLetters = () => ({ liga: false, clig: false, calt: false, ccmp: false, locl: false });
@@ -9,18 +11,18 @@ export const plainLetters = () => ({ liga: false, clig: false, calt: false, ccmp
 /** In ems. Past these limits, programs that read PDFs see a break inside the word. */
 const KERNING = { tightest: -0.08, loosest: 0.02 };
 
+/** In these scripts a letter has no one glyph, so words are shaped whole. */
+export const SHAPED: FontId[] = ['arabic', 'hebrew', 'devanagari'];
 const UNKERNED: FontId[] = ['chinese-japanese', 'korean'];
-
-/** Shaping a pair is the slow part of a layout, and a preview lays out again at each change of design. */
-const knownKerning = new Map<string, number>();
 
 export class Typeface {
   private readonly font: Font;
   private readonly widths = new Map<string, number>();
+  private readonly kernings = new Map<string, number>();
 
   constructor(
     readonly id: FontId,
-    bytes: Uint8Array,
+    readonly bytes: Uint8Array,
   ) {
     this.font = create(bytes) as Font;
   }
@@ -40,16 +42,20 @@ export class Typeface {
     return width;
   }
 
+  shape(word: string, direction: Direction): ShapedWord {
+    return shapeWord(this.font, word, direction);
+  }
+
   /** In ems. Asking by pair bounds the costly shaping by the alphabet, not by the length of the resume. */
   kerning(left: string, right: string): number {
     if (left === ' ' || right === ' ' || UNKERNED.includes(this.id)) return 0;
     const pair = left + right;
-    let kerning = knownKerning.get(this.id + pair);
+    let kerning = this.kernings.get(pair);
     if (kerning === undefined) {
       const shaped = this.font.layout(pair, plainLetters()).advanceWidth / this.font.unitsPerEm;
       const wanted = shaped - this.width(left) - this.width(right);
       kerning = Math.min(Math.max(wanted, KERNING.tightest), KERNING.loosest);
-      knownKerning.set(this.id + pair, kerning);
+      this.kernings.set(pair, kerning);
     }
     return kerning;
   }

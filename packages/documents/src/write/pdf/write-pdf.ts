@@ -3,10 +3,11 @@ import * as fontkit from '@cantoo/fontkit';
 import { PDFDocument, PDFHexString } from '@cantoo/pdf-lib';
 import type { PDFPage } from '@cantoo/pdf-lib';
 import type { Resume } from '@honest-resume/core/resume';
-import type { FontId, LoadFont } from '../../designs';
+import { pacer } from '../../pace';
 import { documentTitle } from '../outline';
 import { drawPage } from './draw-page';
 import { embedGlyphs } from './embed-glyphs';
+import { embedShapes } from './embed-shapes';
 import { layOut } from './lay-out';
 import type { LayoutOptions } from './lay-out';
 import type { PlacedText } from './page-layout';
@@ -28,32 +29,24 @@ function addLink(page: PDFPage, { x, y, width, size }: PlacedText, address: stri
   page.node.addAnnot(context.register(annotation));
 }
 
-function loadingOnce(loadFont: LoadFont): LoadFont {
-  const files = new Map<FontId, Promise<Uint8Array>>();
-  return (id) => {
-    const file = files.get(id) ?? loadFont(id);
-    files.set(id, file);
-    return file;
-  };
-}
-
 /** The file holds no date and nothing random, so the same resume always gives the same bytes. */
 export async function writePdf(resume: Resume, options: LayoutOptions): Promise<Uint8Array> {
-  const loadFont = loadingOnce(options.loadFont);
-  const layouts = await layOut(resume, { ...options, loadFont });
+  const layouts = await layOut(resume, options);
+  const pause = pacer();
 
   const document = await PDFDocument.create({ updateMetadata: false });
   document.registerFontkit(fontkit);
   document.setTitle(documentTitle(resume), { showInWindowTitleBar: true });
-  document.setLanguage('en');
+  document.setLanguage(resume.language === 'other' ? 'und' : (resume.language ?? 'en'));
 
-  const runs = layouts.flatMap((layout) => layout.runs);
-  const glyphs = await embedGlyphs(document, runs, loadFont);
+  const runs = layouts.flatMap((layout) => [...layout.runs, ...layout.label]);
+  const glyphs = await embedGlyphs(document, runs, { loadFont: options.loadFont, pause });
+  const shapes = embedShapes(document, runs);
   for (const layout of layouts) {
     const page = document.addPage([layout.width, layout.height]);
-    drawPage(page, layout, glyphs);
+    await drawPage(page, layout, { glyphs, shapes }, pause);
     for (const run of layout.runs) if (run.link) addLink(page, run, run.link);
   }
   // Some screening software predates object streams.
-  return document.save({ useObjectStreams: false });
+  return document.save({ useObjectStreams: false, objectsPerTick: 10 });
 }

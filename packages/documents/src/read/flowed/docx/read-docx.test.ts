@@ -2,7 +2,7 @@ import { InputError } from '@honest-resume/core/errors';
 import { resumeSchema, skillsOf } from '@honest-resume/core/resume';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { bullet, heading, paragraph, parseFile, run, table, textBox, wordOf } from '../testing/files';
+import { bullet, heading, paragraph, parseFile, run, table, textBox, wordOf } from '../../testing/files';
 
 const TOP = paragraph('Ilse Maravich') + paragraph('ilse@example.com');
 const POTTER =

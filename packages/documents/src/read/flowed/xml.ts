@@ -1,7 +1,7 @@
 import { Parser } from 'htmlparser2';
 import { fileProblem } from '../problems';
 
-/** Names have lost their prefixes: `w:p` is `p`. */
+/** Names have lost their prefixes: `w:p` is `p`. A stretch of text is also a child, with no name. */
 export interface XmlElement {
   name: string;
   attributes: Record<string, string | undefined>;
@@ -14,7 +14,7 @@ const DEEPEST = 200;
 
 const localName = (name: string): string => name.slice(name.indexOf(':') + 1);
 
-export function parseXml(xml: string): XmlElement {
+function parse(markup: string, xmlMode: boolean): XmlElement {
   const root: XmlElement = { name: '', attributes: {}, children: [], text: '' };
   const open = [root];
   const handler = {
@@ -25,12 +25,22 @@ export function parseXml(xml: string): XmlElement {
       if (open.push(element) > DEEPEST) throw fileProblem('damaged-file');
     },
     ontext(text: string) {
-      (open.at(-1) ?? root).text += text;
+      const parent = open.at(-1) ?? root;
+      parent.text += text;
+      parent.children.push({ name: '', attributes: {}, children: [], text });
     },
     onclosetag: () => void open.pop(),
   };
-  new Parser(handler, { xmlMode: true }).end(xml);
-  return root.children[0] ?? root;
+  new Parser(handler, { xmlMode }).end(markup);
+  return root;
+}
+
+export const parseHtml = (html: string): XmlElement => parse(html, false);
+
+/** Gives the outermost element. */
+export function parseXml(xml: string): XmlElement {
+  const root = parse(xml, true);
+  return root.children.find(({ name }) => name) ?? root;
 }
 
 /** Follows a path of child names. */
@@ -41,7 +51,13 @@ export const valueAt = (element: XmlElement | undefined, ...path: string[]): str
   childAt(element, ...path)?.attributes.val;
 
 /** The outermost descendants with one of these names. Word stores each drawing twice; the fallback copy is skipped. */
-export const findAll = (element: XmlElement | undefined, ...names: string[]): XmlElement[] =>
-  element?.children.flatMap((child) =>
-    names.includes(child.name) ? child : child.name === 'Fallback' ? [] : findAll(child, ...names),
-  ) ?? [];
+export function findAll(element: XmlElement | undefined, ...names: string[]): XmlElement[] {
+  const found: XmlElement[] = [];
+  const search = ({ children }: XmlElement) => {
+    for (const child of children)
+      if (names.includes(child.name)) found.push(child);
+      else if (child.name !== 'Fallback') search(child);
+  };
+  if (element) search(element);
+  return found;
+}

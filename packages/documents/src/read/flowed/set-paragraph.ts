@@ -1,17 +1,11 @@
 import { ASCENT, type TextRun } from '@honest-resume/core/pages';
-import type { Format, Formats } from './formats';
-import { findAll, type XmlElement } from './xml';
+import type { Paragraph, Span, Style } from './blocks';
 
 /** The strip of the page that text is being set in, and how far down it has come. */
 export interface Frame {
   x: number;
   y: number;
   width: number;
-}
-
-interface Span {
-  text: string;
-  format: Format;
 }
 
 /** Part of a span, with the width of the text before it on its line, and the number of gaps. */
@@ -29,37 +23,26 @@ const TAB_WIDTH = 3;
 const LIST_INDENT = 18;
 
 const GAP = /(\t+| {3,})/;
-const CHARACTERS = new Map(Object.entries({ tab: '\t', ptab: '\t', br: '\n', cr: '\n', noBreakHyphen: '-' }));
 
-function textOf({ name, text, attributes }: XmlElement): string {
-  if (name === 't') return text.replaceAll('\n', ' ');
-  if (name === 'sym') return String.fromCharCode(parseInt(attributes.char ?? '', 16) || 32);
-  return CHARACTERS.get(name) ?? '';
-}
+const LOOKS = ['fontSize', 'bold', 'italic', 'capitals', 'color'] as const;
+const lookAlike = (a: Style, b: Style): boolean => LOOKS.every((look) => (a[look] || 0) === (b[look] || 0));
 
-/** The paragraph's lines, as parted by manual breaks. Text that tracked changes deleted or moved away is left out. */
-function linesOf(paragraph: XmlElement, format: Format, formats: Formats): Span[][] {
+/** The paragraph's lines, as parted by manual breaks. */
+function linesOf({ spans }: Paragraph): Span[][] {
   const lines: Span[][] = [[]];
-  for (const run of findAll(paragraph, 'r', 'del', 'moveFrom', 'pPr')) {
-    const own = formats.ofRun(run, format);
-    if (run.name !== 'r' || own.hidden) continue;
-    run.children
-      .map(textOf)
-      .join('')
-      .split('\n')
-      .forEach((text, i) => {
-        if (i > 0) lines.push([]);
-        const line = lines.at(-1);
-        const last = line?.at(-1);
-        if (last && JSON.stringify(last.format) === JSON.stringify(own)) last.text += text;
-        else if (text) line?.push({ text, format: own });
-      });
-  }
+  for (const { text: whole, style } of spans)
+    whole.split('\n').forEach((text, i) => {
+      if (i > 0) lines.push([]);
+      const line = lines.at(-1);
+      const last = line?.at(-1);
+      if (last && lookAlike(last.style, style)) last.text += text;
+      else if (text) line?.push({ text, style });
+    });
   return lines;
 }
 
-const sizeOf = ({ fontSize }: Format): number => fontSize ?? DEFAULT_SIZE;
-const widthOf = ({ text, format }: Span): number => text.length * CHARACTER_WIDTH * sizeOf(format);
+const sizeOf = ({ fontSize }: Style): number => fontSize ?? DEFAULT_SIZE;
+const widthOf = ({ text, style }: Span): number => text.length * CHARACTER_WIDTH * sizeOf(style);
 
 /** Cuts a line at its tabs and long spaces. */
 function stretchesOf(spans: Span[]): { stretches: Stretch[]; width: number; gaps: number } {
@@ -67,15 +50,15 @@ function stretchesOf(spans: Span[]): { stretches: Stretch[]; width: number; gaps
   let width = 0;
   let gaps = 0;
   let afterSpace = false;
-  for (const { text: whole, format } of spans)
+  for (const { text: whole, style } of spans)
     for (const text of whole.split(GAP).filter(Boolean)) {
       if (GAP.test(text)) {
         if (stretches.length > 0) gaps++;
         continue;
       }
-      if (text.trim()) stretches.push({ text, format, offset: width, gaps, afterSpace });
+      if (text.trim()) stretches.push({ text, style, offset: width, gaps, afterSpace });
       afterSpace = !text.trim() && stretches.length > 0;
-      width += widthOf({ text, format });
+      width += widthOf({ text, style });
     }
   return { stretches, width, gaps };
 }
@@ -91,15 +74,15 @@ function setLine(
   frame: Frame,
   align: string | undefined,
 ): { runs: TextRun[]; height: number } {
-  const size = spans.reduce((most, { format }) => Math.max(most, sizeOf(format)), 0) || DEFAULT_SIZE;
+  const size = spans.reduce((most, { style }) => Math.max(most, sizeOf(style)), 0) || DEFAULT_SIZE;
   const { stretches, width, gaps } = stretchesOf(spans);
   const gap = TAB_WIDTH * size;
   const room = frame.width - gaps * gap;
   const squeeze = Math.min(1, Math.max(room, frame.width / 2) / width);
   const start = frame.x + indentFor(align, Math.max(0, room - width));
   const runs = stretches.map((stretch): TextRun => {
-    const { bold, italic, capitals, color = '' } = stretch.format;
-    const fontSize = sizeOf(stretch.format);
+    const { bold, italic, capitals, color = '' } = stretch.style;
+    const fontSize = sizeOf(stretch.style);
     return {
       text: stretch.afterSpace ? ` ${stretch.text}` : stretch.text,
       x: start + stretch.offset * squeeze + stretch.gaps * gap,
@@ -117,27 +100,20 @@ function setLine(
 }
 
 /** Sets a paragraph at the frame's position, and moves the frame down past it. */
-export function setParagraph(paragraph: XmlElement, frame: Frame, formats: Formats): TextRun[] {
-  const format = formats.ofParagraph(paragraph);
-  const isListed = format.list !== undefined && format.list !== '0';
-  const indent = Math.min(
-    frame.width / 2,
-    Math.max(0, format.indent ?? (isListed ? LIST_INDENT * (1 + (format.listLevel ?? 0)) : 0)),
-  );
-  const lines = linesOf(paragraph, format, formats);
+export function setParagraph(paragraph: Paragraph, frame: Frame): TextRun[] {
+  const { listLevel, align, spaceBefore = 0, spaceAfter = 0 } = paragraph;
+  const listIndent = listLevel === undefined ? 0 : LIST_INDENT * (1 + listLevel);
+  const indent = Math.min(frame.width / 2, Math.max(0, paragraph.indent ?? listIndent));
+  const lines = linesOf(paragraph);
   const first = lines[0]?.[0];
-  if (isListed && first) first.text = `• ${first.text.trimStart()}`;
+  if (listLevel !== undefined && first) first.text = `• ${first.text.trimStart()}`;
 
-  frame.y += Math.max(0, format.spaceBefore ?? 0);
+  frame.y += Math.max(0, spaceBefore);
   const runs = lines.flatMap((spans) => {
-    const line = setLine(
-      spans,
-      { x: frame.x + indent, y: frame.y, width: frame.width - indent },
-      format.align,
-    );
+    const line = setLine(spans, { x: frame.x + indent, y: frame.y, width: frame.width - indent }, align);
     frame.y += line.height;
     return line.runs;
   });
-  frame.y += Math.max(0, format.spaceAfter ?? 0);
+  frame.y += Math.max(0, spaceAfter);
   return runs;
 }

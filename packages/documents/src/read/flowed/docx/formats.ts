@@ -1,19 +1,10 @@
-import { childAt, findAll, valueAt, type XmlElement } from './xml';
+import { defined, type Placement, type Style } from '../blocks';
+import { childAt, findAll, valueAt, type XmlElement } from '../xml';
 
-/** Formatting that the parser can use. Lengths are in points. */
-export interface Format {
-  fontSize?: number;
-  bold?: boolean;
-  italic?: boolean;
-  capitals?: boolean;
+export interface Format extends Style, Placement {
   hidden?: boolean;
-  color?: string;
-  indent?: number;
-  spaceBefore?: number;
-  spaceAfter?: number;
-  align?: string;
+  /** The id of its list, where "0" takes it out of any. */
   list?: string;
-  listLevel?: number;
 }
 
 /** Styles that are based on each other in a circle end here. */
@@ -24,8 +15,11 @@ const numberOf = (text: string | undefined, perPoint: number): number | undefine
 /** Word measures in twentieths of a point. */
 export const pointsOf = (twips: string | undefined): number | undefined => numberOf(twips, 20);
 
-const defined = (format: Format): Format =>
-  Object.fromEntries(Object.entries(format).filter(([, value]) => value !== undefined));
+const isShaded = (properties: XmlElement | undefined): true | undefined =>
+  !/^(?:auto|FFFFFF)$/i.test(childAt(properties, 'shd')?.attributes.fill ?? 'auto') ||
+  (valueAt(properties, 'shd') ?? 'clear') === 'solid' ||
+  (valueAt(properties, 'highlight') ?? 'none') !== 'none' ||
+  undefined;
 
 function runFormat(properties: XmlElement | undefined): Format {
   const flag = (name: string) =>
@@ -37,6 +31,7 @@ function runFormat(properties: XmlElement | undefined): Format {
     capitals: flag('caps'),
     hidden: flag('vanish'),
     color: valueAt(properties, 'color')?.replace(/^(?:auto|000000)$/, ''),
+    shaded: isShaded(properties),
   });
 }
 
@@ -49,7 +44,8 @@ function paragraphFormat(properties: XmlElement | undefined): Format {
     spaceBefore: pointsOf(before),
     spaceAfter: pointsOf(after),
     align: valueAt(properties, 'jc'),
-    list: valueAt(properties, 'numPr', 'numId'),
+    list: valueAt(properties, 'numPr', 'numId') ?? valueAt(properties, 'listPr', 'ilfo'),
+    shaded: isShaded(properties),
     listLevel: numberOf(valueAt(properties, 'numPr', 'ilvl'), 1),
   });
 }

@@ -1,0 +1,44 @@
+import type { InvisibleText, Page, Pages } from '../../pages';
+import { linesOf, WHOLE_RESUME, type ParseMark, type Resume } from '../../resume';
+
+const MOST_INVISIBLE = 20;
+
+function pageMessage({ unread, pictures, origin, picturesRead }: Page, number: number): string | undefined {
+  if (unread && origin === 'recognition')
+    return `Page ${number} could not be read. Use a sharper picture of it, or type in what it says.`;
+  if (unread)
+    return `Page ${number} could not be read, and is left out. If it is not blank, import a fresh copy or type in what it says.`;
+  if (pictures?.length && !picturesRead)
+    return `A picture on page ${number} may show text, which is left out.`;
+  return undefined;
+}
+
+function invisibleMark({ text, beside }: InvisibleText, resume: Resume): ParseMark {
+  const id = linesOf(resume).find(
+    ({ line }) => line.text.length > beside.length / 2 && beside.includes(line.text),
+  )?.line.id;
+  return {
+    key: id ?? WHOLE_RESUME,
+    quote: text,
+    message: `The file hides “${text}” from the eye, so it is left out. Employers can take hidden words for cheating.`,
+    repair: { kind: 'keep', id: id ?? WHOLE_RESUME, text },
+  };
+}
+
+/** What the file holds and the resume does not. */
+export function sourceMarks(resume: Resume, pages: Pages): ParseMark[] {
+  const invisible = pages.flatMap((page) => page.invisible ?? []);
+  const rest = invisible
+    .slice(MOST_INVISIBLE)
+    .map(({ text }) => text)
+    .join(' ');
+  return [
+    ...pages.flatMap((page, index) => {
+      const message = pageMessage(page, index + 1);
+      return message ? { key: WHOLE_RESUME, quote: '', message } : [];
+    }),
+    ...[...invisible.slice(0, MOST_INVISIBLE), ...(rest ? [{ text: rest, beside: '' }] : [])].map((each) =>
+      invisibleMark(each, resume),
+    ),
+  ];
+}

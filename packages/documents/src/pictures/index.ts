@@ -1,0 +1,1 @@
+export { picturesIn } from './pictures-in';

@@ -1,0 +1,37 @@
+import { InputError } from '@honest-resume/core/errors';
+import { FILE_LIMITS, MEGABYTE } from '@honest-resume/core/pages';
+import { strFromU8, unzipSync } from 'fflate';
+import { fileProblem } from '../problems';
+import { parseXml, type XmlElement } from './xml';
+
+export interface Archive {
+  names: string[];
+  /** Undefined for a part that is missing, or is not one of those that hold text. */
+  xml(name: string): XmlElement | undefined;
+}
+
+const TEXT_PARTS =
+  /^(?:word\/(?:_rels\/)?(?:document|styles|numbering|header|footer)\d*|docProps\/app|content|styles|meta)\.xml(?:\.rels)?$/;
+/** Forty pages of heavily formatted text come to a few megabytes of XML. */
+const MOST_XML = 12 * MEGABYTE;
+
+export function openZip(bytes: Uint8Array): Archive {
+  const names: string[] = [];
+  const size = { all: 0, xml: 0 };
+  try {
+    const files = unzipSync(bytes, {
+      filter({ name, originalSize }) {
+        names.push(name);
+        size.all += originalSize;
+        if (size.all > FILE_LIMITS.unzippedBytes) throw fileProblem('unzips-too-large');
+        if (!TEXT_PARTS.test(name)) return false;
+        size.xml += originalSize;
+        if (size.xml > MOST_XML) throw fileProblem('too-many-pages');
+        return true;
+      },
+    });
+    return { names: [...new Set(names)], xml: (name) => files[name] && parseXml(strFromU8(files[name])) };
+  } catch (error) {
+    throw error instanceof InputError ? error : fileProblem('damaged-file');
+  }
+}

@@ -1,0 +1,35 @@
+import { legacyHookDecode } from '@exodus/bytes/encoding-browser.js';
+import { FILE_LIMITS, MEGABYTE, type SourceDocument } from '@honest-resume/core/pages';
+import { detect } from 'chardet';
+import { fileProblem } from './problems';
+
+/** Word's XML and HTML hold many times more markup than text. */
+const LARGEST_TEXT_FILE = 2 * MEGABYTE;
+const MARKUP = /^\s*<(?:!doctype|html|\?xml|svg)/i;
+/** Opens as JSON does, or holds a JSON Resume's keys after some other words. */
+const JSON_LIKE = /^\s*(?:\{|\[\s*\{)|"(?:basics|work)"\s*:\s*[{[]/;
+/** What Drive leaves on a computer in place of the document. */
+const GOOGLE_DOC = /^\s*\{[^{}]*"doc_id"/;
+/** A heading, strong words or a link. Dashes and underlines are as usual in plain text. */
+const MARKDOWN = /^#{1,6} +[\p{L}*[]|\*\*[\p{L}\d][^*\n]{0,200}\*\*|\]\((?:https?|mailto):/mu;
+
+function decode(bytes: Uint8Array): string {
+  try {
+    return legacyHookDecode(bytes, detect(bytes) ?? undefined);
+  } catch {
+    throw fileProblem('wrong-type');
+  }
+}
+
+export async function readText(bytes: Uint8Array): Promise<SourceDocument> {
+  if (bytes.length > LARGEST_TEXT_FILE) throw fileProblem('too-many-pages');
+  const text = decode(bytes);
+  if (text.includes('\0')) throw fileProblem('wrong-type');
+  if (!text.trim()) throw fileProblem('empty-file');
+  if (MARKUP.test(text)) return (await import('./flowed')).readMarkup(text);
+  if (GOOGLE_DOC.test(text)) throw fileProblem('google-doc');
+  if (JSON_LIKE.test(text))
+    return { kind: 'json', resume: (await import('./json-resume')).readJsonResume(text), text };
+  if (text.length > FILE_LIMITS.characters) throw fileProblem('too-many-pages');
+  return MARKDOWN.test(text) ? (await import('./flowed')).readMarkdownText(text) : { kind: 'text', text };
+}
