@@ -37,21 +37,26 @@ it('refuses a TIFF whose pages lead in a circle, or that claims to be huge', asy
 });
 
 it('refuses a HEIC file cut short', async () => {
-  await expect(open(fixture('photo.heic').subarray(0, 200))).rejects.toMatchObject({ code: 'unreadable-picture' });
+  await expect(open(fixture('photo.heic').subarray(0, 200))).rejects.toMatchObject({
+    code: 'unreadable-picture',
+  });
 });
 
-it.each(['scan.tiff', 'tiled.tiff', 'fax.tiff'])('gives pages to draw or a calm message for any damage to %s', async (name) => {
-  const damage = fc.array(fc.tuple(fc.nat(), fc.nat(255)), { minLength: 1, maxLength: 3 });
-  await fc.assert(
-    fc.asyncProperty(damage, async (changes) => {
-      const file = fixture(name);
-      for (const [at, value] of changes) file[at % file.length] = value;
-      const pages = await picturesIn(file, { drawPdfPage: async (pdf) => pdf }).catch((error) => {
-        expect(error).toBeInstanceOf(InputError);
-        return [];
-      });
-      for (const pdf of pages) expect(pdf.length).toBeLessThan(50 * file.length);
-    }),
-    { seed: 16, numRuns: 300 },
-  );
-});
+it.each(['scan.tiff', 'tiled.tiff', 'fax.tiff'])(
+  'gives pages to draw or a calm message for any damage to %s',
+  async (name) => {
+    const damage = fc.array(fc.tuple(fc.nat(), fc.nat(255)), { minLength: 1, maxLength: 3 });
+    await fc.assert(
+      fc.asyncProperty(damage, async (changes) => {
+        const file = fixture(name);
+        for (const [at, value] of changes) file[at % file.length] = value;
+        const pages = await picturesIn(file, { drawPdfPage: async (pdf) => pdf }).catch((error) => {
+          expect(error).toBeInstanceOf(InputError);
+          return [];
+        });
+        for (const pdf of pages) expect(pdf.length).toBeLessThan(50 * file.length);
+      }),
+      { seed: 16, numRuns: 300 },
+    );
+  },
+);

@@ -28,7 +28,11 @@ const graphics: Graphics = {
 const loadPdfium = () => PDFiumLibrary.init();
 
 const openRecognizer = (): Promise<Recognizer> =>
-  createRecognizer({ graphics, loadPdfium, filesFor: (language) => ({ langPath: dirname(languageFile(language)) }) });
+  createRecognizer({
+    graphics,
+    loadPdfium,
+    filesFor: (language) => ({ langPath: dirname(languageFile(language)) }),
+  });
 
 export const pagesOfPicture = (file: Uint8Array): Promise<Uint8Array[]> =>
   picturesIn(file, {

@@ -11,7 +11,8 @@ import { newId } from './new-id';
 import { openRecognizer } from './recognizer';
 import { takeBytes } from './take-bytes';
 
-export const pagesOfPicture = async (file: Uint8Array): Promise<Uint8Array[]> => picturesIn(file, await openRecognizer());
+export const pagesOfPicture = async (file: Uint8Array): Promise<Uint8Array[]> =>
+  picturesIn(file, await openRecognizer());
 
 /** Loading turns a picture upright by its EXIF orientation. */
 async function load(bytes: Uint8Array): Promise<ImageRef> {

@@ -18,4 +18,7 @@ export const loadPdfium = () =>
 
 /** Only Safari opens HEIC. libheif stays a file of its own, which its license lets anyone replace. */
 export const loadLibheif = (): Promise<Libheif> =>
-  import(/* @metro-ignore */ `${FOLDER}/libheif-bundle.mjs`).then((module) => module.default(), notDownloaded);
+  import(/* @metro-ignore */ `${FOLDER}/libheif-bundle.mjs`).then(
+    (module) => module.default(),
+    notDownloaded,
+  );

@@ -15,7 +15,10 @@ const TIFF = /^(?:II\*\0|MM\0\*)/;
 const HEIC = /^.{4}ftyp(?!.*avif)(?:he[iv]|mif|msf)/s;
 
 /** The pages of a picture file, each in a form that the system can open. */
-export async function picturesIn(file: Uint8Array, { drawPdfPage, drawHeif }: Painters): Promise<Uint8Array[]> {
+export async function picturesIn(
+  file: Uint8Array,
+  { drawPdfPage, drawHeif }: Painters,
+): Promise<Uint8Array[]> {
   const start = String.fromCharCode(...file.subarray(0, 32));
   try {
     if (!TIFF.test(start)) return [drawHeif && HEIC.test(start) ? await drawHeif(file) : file];

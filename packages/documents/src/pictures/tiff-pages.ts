@@ -42,7 +42,9 @@ export function tiffPagesOf(bytes: Uint8Array): TiffPage[] {
   const pages: TiffPage[] = [];
   for (let at = long(4); at !== 0; at = long(at + 2 + 12 * short(at))) {
     const first = at + 2;
-    const entries = new Map(Array.from({ length: short(at) }, (_, index) => [short(first + 12 * index), first + 12 * index]));
+    const entries = new Map(
+      Array.from({ length: short(at) }, (_, index) => [short(first + 12 * index), first + 12 * index]),
+    );
     const page: TiffPage = (tag) => {
       const entry = entries.get(TAGS[tag]);
       return entry === undefined ? [] : valuesAt(entry);

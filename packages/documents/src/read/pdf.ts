@@ -89,7 +89,6 @@ export async function readPdf(bytes: Uint8Array): Promise<SourceDocument> {
   const pause = pacer();
   const task = await openPdf(bytes);
   try {
-    await pause();
     return await readPages(await task.promise, { pause, hasPictures: holdsPicture(bytes) });
   } catch (error) {
     if (error instanceof InputError) throw error;

@@ -2,7 +2,7 @@ import { sumOf } from '@honest-resume/core/lists';
 import { isCenteredIn, type Box, type Page } from '@honest-resume/core/pages';
 
 /** As shares of the page: larger than a portrait or a logo, and large enough to be a scan. */
-const SMALLEST = { area: 0.08, width: 0.25 };
+const SMALLEST = { area: 0.11, width: 0.25 };
 const WHOLE_PAGE = 0.5;
 /** A scan may carry a stamp or a page number as real text. More characters than this make it a background. */
 const MOST_STAMPED = 100;

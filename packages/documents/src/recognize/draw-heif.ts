@@ -14,7 +14,10 @@ export interface Libheif {
 }
 
 /** As a JPEG. libheif turns the picture upright. */
-export async function drawHeif({ libheif, graphics }: { libheif: Libheif; graphics: Graphics }, file: Uint8Array): Promise<Uint8Array> {
+export async function drawHeif(
+  { libheif, graphics }: { libheif: Libheif; graphics: Graphics },
+  file: Uint8Array,
+): Promise<Uint8Array> {
   const images = new libheif.HeifDecoder().decode(file);
   try {
     const image = images[0] ?? unreadablePicture();

@@ -21,7 +21,7 @@ export const CODES = {
 };
 
 export const operandOf = (properties: Properties, codes: number[]): Uint8Array | undefined =>
-  properties.get(codes.find((code) => properties.has(code)) ?? 0);
+  codes.map((code) => properties.get(code)).find(Boolean);
 
 const ALIGNMENTS = ['left', 'center', 'right'];
 const PALETTE = new Map([

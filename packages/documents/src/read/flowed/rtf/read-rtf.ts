@@ -81,7 +81,7 @@ class RtfReader {
   /** Not yet decoded, since one character may take several bytes. */
   private bytes = '';
   private toSkip = 0;
-  /** As the file spells it out before an item, if it does. */
+  /** As the file spells it out before an item. Undefined in a file that never does. */
   private listMark?: string;
   private mayBeUnknown = false;
   private bordersInnerCell = false;
@@ -195,7 +195,7 @@ class RtfReader {
       ...paragraph,
       isListed: this.listMark === undefined ? paragraph.isListed : /\S/.test(this.listMark),
     });
-    this.listMark = undefined;
+    this.listMark &&= '';
     if (name === 'row') story.endRow(this.row);
     else story.endParagraph(placement, { inTable: name === 'cell' || paragraph.inTable === true });
     if (name === 'cell') story.endCell();
