@@ -67,6 +67,15 @@ test('a character that no font has is named, and Word is offered', async ({ user
   expect((await user.downloads('Download Word')).name).toMatch(/\.docx$/);
 });
 
+test('an emoji’s line is named, and the PDF prints without it, Hindi and all', async ({ user, page }) => {
+  await user.pastesResume(RESUME.replace('outdoor department', 'outdoor department 🚀 in हिन्दी'));
+  await user.press('Export');
+  await expect(page.getByRole('alert')).toContainText('outdoor department 🚀');
+  await user.press('Leave it out');
+  await expect(page.getByRole('img', { name: 'Page 1 of 1' }).locator('path')).not.toHaveCount(0);
+  expect(await user.downloadsPdfText()).toContain('outdoor department in हिन्दी');
+});
+
 test('a slip is mended at export, and the file has the correction', async ({ user, page }) => {
   await user.pastesResume(RESUME.replace('weekly sales forecasts', 'weekly sales forcasts'));
   await page.goto(`${page.url()}/export`);

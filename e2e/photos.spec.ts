@@ -1,3 +1,4 @@
+import { readFileSync } from 'node:fs';
 import { PRINTED_LINES } from '../packages/core/src/recognition/testing/printed-page';
 import { pdfOf, photoOf, withExif } from '../packages/documents/src/recognize/testing/pictures';
 import { expect, restartOffline, test } from './harness';
@@ -72,6 +73,16 @@ test('photos are reordered, survive a reload, and are checked against the page',
 
   await page.goto('/import/photo');
   await expect(user.button('Read the resume')).toBeDisabled();
+});
+
+test('a page that gave nothing is named, and can be retaken', async ({ user }) => {
+  await user.press(/^Photo/);
+  await addsPhoto(user, photoOf(FIRST_PAGE), 1);
+  await addsPhoto(user, readFileSync('apps/cli/src/fixtures/photo.heic'), 2);
+  await user.press('Read 2 pages');
+  await expect(user.text('Page 2 could not be read')).toBeVisible({ timeout: 120_000 });
+  await user.picksFile('Retake page 2', jpeg(readFileSync('apps/cli/src/fixtures/fax.tiff')));
+  await expect(user.button('Read 3 pages')).toBeEnabled();
 });
 
 test('a sixth page and a file that is no picture are refused, and the rest kept', async ({ user, page }) => {

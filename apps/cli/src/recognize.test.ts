@@ -34,6 +34,36 @@ describe('text recognition', { timeout: 240_000 }, () => {
     expect([shares[0], shares.at(-1)]).toEqual([0, 1]);
   });
 
+  it('adds the words of a picture to the text beside it', async () => {
+    const text = PRINTED_LINES.slice(0, 8);
+    const picture = photoOf([...Array(12).fill(''), ...PRINTED_LINES.slice(9)]);
+    const { resume, layout } = await readResume(await pdfOf([{ text, picture, pictureHeight: 450 }]));
+    expect(rolesOf(resume).map(({ title }) => title)).toEqual(['Pastry Chef', 'Line Cook']);
+    expect(layout.textInImages).toBe(true);
+  });
+
+  it('keeps the accents of another language', async () => {
+    const bullets = [
+      'Diseñé la carta y enseñé a los demás cocineros del salón',
+      'Reduje las pérdidas de la sección de pastelería en un año',
+    ];
+    const lines = [
+      '# Begoña Muñoz',
+      '',
+      '# Experiencia',
+      'Jefa de cocina, Mesón Ibáñez\t2019 - 2024',
+      ...bullets.map((line) => `• ${line}`),
+      '',
+      '# Educación',
+      'Técnica en cocina, Escuela de León\t2018',
+    ];
+    const { resume } = await readResume(photoOf(lines));
+    expect([resume.contact.fullName, ...bulletsOf(resume).map(({ line }) => line.text)]).toEqual([
+      'Begoña Muñoz',
+      ...bullets,
+    ]);
+  });
+
   it.each([
     ['a photo of a blank page', () => photoOf([], { onDesk: true }), 'nothing-recognized'],
     ['a blank scan', () => pdfOf([{ text: ['   '] }]), 'nothing-recognized'],

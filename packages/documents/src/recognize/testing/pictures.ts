@@ -60,12 +60,18 @@ export function withExif(jpeg: Buffer, orientation: number, place: string): Buff
 }
 
 /** Each page has a picture, lines of real text, or both. */
-export async function pdfOf(pages: { picture?: Buffer; text?: string[] }[]): Promise<Buffer> {
+export async function pdfOf(
+  pages: { picture?: Buffer; text?: string[]; pictureHeight?: number }[],
+): Promise<Buffer> {
   const pdf = await PDFDocument.create();
   const font = await pdf.embedFont(StandardFonts.Helvetica);
-  for (const { picture, text = [] } of pages) {
+  for (const { picture, text = [], pictureHeight = 612 } of pages) {
     const page = pdf.addPage([612, 612]);
-    if (picture) page.drawImage(await pdf.embedJpg(new Uint8Array(picture)), { width: 612, height: 612 });
+    if (picture)
+      page.drawImage(await pdf.embedJpg(new Uint8Array(picture)), {
+        width: pictureHeight,
+        height: pictureHeight,
+      });
     text.forEach((line, row) => {
       const size = line.startsWith('# ') ? 14 : 10;
       page.drawText(line.replace('# ', '').replace('\t', ', '), { font, size, x: 50, y: 560 - 16 * row });
