@@ -23,13 +23,10 @@ const MOST_SKILLS_IN_SETTING = 12;
 
 /** All the text that can show a term. An employer's name cannot. */
 export function passagesOf(resume: Resume): Passage[] {
-  const trade = [
-    resume.headline,
-    ...rolesOf(resume).map(({ title }) => title),
-    ...skillsOf(resume)
-      .slice(0, MOST_SKILLS_IN_SETTING)
-      .map(({ text }) => text),
-  ].join(', ');
+  const skills = [...new Set(skillsOf(resume).map(({ text }) => text))].slice(0, MOST_SKILLS_IN_SETTING);
+  const trade = [...new Set([resume.headline, ...rolesOf(resume).map(({ title }) => title), ...skills])].join(
+    ', ',
+  );
   const passages = linesOf(resume).map(({ line: { id, text }, section, entry, group }): Passage => ({
     at: 'line',
     id,

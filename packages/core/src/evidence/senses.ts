@@ -1,3 +1,4 @@
+import { sentencesOf } from '../resume';
 import { isAcronym, lazy, phraseKey, tokensOf } from '../text';
 import { lookUp, isShortAcronym, type Showing } from '../vocabulary';
 import { isOrdinaryWord } from '../vocabulary/wording';
@@ -59,8 +60,9 @@ export function agreementOn(
   { embed }: Meanings,
 ): Agreement {
   const written = passage.text.slice(showing.start, showing.end);
+  const sentence = sentencesOf(passage.text).find(({ end }) => showing.start < end)?.text ?? '';
   const contextsOf = (key: string): [Vector, Vector] => {
-    const own = without(passage.text, key);
+    const own = without(sentence, key);
     const isSentence = tokensOf(own).length > 3;
     return [
       blend([
@@ -85,7 +87,9 @@ export function agreementOn(
         ? 'unsure'
         : 'same';
   }
-  if (!passage.isStatement || !needsCompany(written, showing, asked)) return 'same';
+  if (!needsCompany(written, showing, asked)) return 'same';
+  // An item of a list is what it says, but its first word is seldom a verb.
+  if (!passage.isStatement) return showing.how === 'wordForm' ? 'unsure' : 'same';
   const [ours, theirs] = contextsOf(phraseKey(written));
   const company = cosine(
     ours,

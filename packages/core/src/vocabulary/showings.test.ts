@@ -108,6 +108,7 @@ const DOUBTFUL = rows(`
     a chain of names | Distributed mail to each floor | mail center
     another name’s words | Studied human resource management | resource allocation
     a verb’s other sense | Delivered $2M in savings | delivery
+    a product’s first word | Bill.com | billing
     a letter | Briefed the C suite | programming
     another object | Managed accounting operations | operations management`);
 

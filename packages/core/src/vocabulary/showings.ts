@@ -125,7 +125,11 @@ const byName: Way = (text, { terms, wording }, { tokens, mentions }) =>
 /** Each way to name a deed, by its verb and the last words of an object: keep, ledger and keep, general, ledger. */
 const deedsIn = memoizeLines((text) => {
   const names = namesIn(text);
-  const isOwn = ({ byWriter, negated, word }: Deed) => byWriter && !negated && !names.unclaimed[word.index];
+  // The "Bill" of "Bill.com" is no verb.
+  const isName = (at: number) =>
+    names.named.some(({ term, first, last }) => term.kind === 'tool' && first <= at && at < last);
+  const isOwn = ({ byWriter, negated, word: { index } }: Deed) =>
+    byWriter && !negated && !names.unclaimed[index] && !isName(index);
   return readLine(text)
     .deeds.filter(isOwn)
     .flatMap(({ word, form, objects, role, particle }) =>
