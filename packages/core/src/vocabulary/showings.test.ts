@@ -109,6 +109,7 @@ const DOUBTFUL = rows(`
     another name’s words | Studied human resource management | resource allocation
     a verb’s other sense | Delivered $2M in savings | delivery
     a product’s first word | Bill.com | billing
+    half of a name | Managed accounts payable and billing | account management
     a letter | Briefed the C suite | programming
     another object | Managed accounting operations | operations management`);
 

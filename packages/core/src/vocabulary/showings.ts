@@ -125,9 +125,9 @@ const byName: Way = (text, { terms, wording }, { tokens, mentions }) =>
 /** Each way to name a deed, by its verb and the last words of an object: keep, ledger and keep, general, ledger. */
 const deedsIn = memoizeLines((text) => {
   const names = namesIn(text);
-  // The "Bill" of "Bill.com" is no verb.
-  const isName = (at: number) =>
-    names.named.some(({ term, first, last }) => term.kind === 'tool' && first <= at && at < last);
+  // The "Bill" of "Bill.com" is no verb, and the "accounts" of "accounts payable" no object.
+  const opensName = (at: number) => names.named.filter(({ first, last }) => first <= at && at < last);
+  const isName = (at: number) => opensName(at).some(({ term }) => term.kind === 'tool');
   const isOwn = ({ byWriter, negated, word: { index } }: Deed) =>
     byWriter && !negated && !names.unclaimed[index] && !isName(index);
   return readLine(text)
@@ -142,7 +142,9 @@ const deedsIn = memoizeLines((text) => {
           const isWhole =
             length === 0
               ? word.index === 0 || form === 'past'
-              : upToHead.at(-length - 1)?.part !== 'noun' && phrases[0]?.preposition !== 'of';
+              : upToHead.at(-length - 1)?.part !== 'noun' &&
+                phrases[0]?.preposition !== 'of' &&
+                opensName(head.index).length === 0;
           return {
             name: name.join(' '),
             // A lone verb says too little to stand for another name.
