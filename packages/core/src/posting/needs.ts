@@ -4,6 +4,8 @@ import type { Need } from './posting';
 import type { Sentence } from './sentences';
 
 const MOST_NEEDS = 60;
+/** With no heading, a sentence must look this much like a requirement to be one without saying "must". */
+const PLAINLY = 0.7;
 
 /** The sentences about the job and the applicant, without those about the employer, the pay and the paperwork. */
 export function findNeeds(sentences: Sentence[]): Need[] {
@@ -23,9 +25,10 @@ export function findNeeds(sentences: Sentence[]): Need[] {
 
 /** The sentences that may state a hard requirement. A guess at a sentence's role rules none out. */
 export const statementsIn = (sentences: Sentence[]): Statement[] =>
-  sentences.flatMap(({ text, item, zone, role, adrift }): Statement[] => {
+  sentences.flatMap(({ text, item, zone, role, adrift, chances }): Statement[] => {
     const statement = (heading: Statement['heading']) => [{ text: text.trim(), item, heading }];
-    if (role === 'required' || role === 'preferred') return statement(role);
+    if (role === 'preferred' || (role === 'required' && (zone === role || chances.required > PLAINLY)))
+      return statement(role);
     if (zone !== 'title' && zone !== 'company' && zone !== 'benefits') return statement(zone);
     return adrift ? statement('notices') : [];
   });

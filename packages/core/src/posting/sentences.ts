@@ -32,6 +32,7 @@ const INLINE_BULLET = new RegExp(
   [
     /[•·]/,
     /(?:\s[-*]|[.!]\*)\s(?=[A-Z])/,
+    /(?<=[a-z:)])\* (?=[A-Z\d])/,
     /(?<=[.:])--?(?=[A-Z ])/,
     /(?<=[a-z)])(?:; ?|- )(?=[A-Z][a-z]+ [a-z])/,
     /(?<=\b[a-z]{1,30}|\))-(?=[A-Z][a-z]+ [a-z])/, // but not in "Sarbanes-Oxley compliance"

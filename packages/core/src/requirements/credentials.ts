@@ -9,7 +9,7 @@ export interface Credential {
 }
 
 const PENDING =
-  /\b(?:expected|anticipated|in progress|in process|pursuing|candidate|eligible|pending|enrolled|studying|scheduled|towards?|prep(?:aration|aring)?|unfinished|incomplete|did not|not completed|no degree|some college|attended|attending|ABD|seeking|obtain|plan(?:ning)? to)\b|^\W*(?:course ?work|courses|classes|credits)|\d+ (?:\w+ )?credits/i;
+  /\b(?:expected|anticipated|in progress|in process|pursuing|candidate|eligible|pending|enrolled|studying|scheduled|towards?|prep(?:aration|aring)?|unfinished|incomplete|did not|not completed|no degree|some college|attended|attending|ABD|obtain|plan(?:ning)? to)\b|^\W*(?:course ?work|courses|classes|credits)|\d+ (?:\w+ )?credits/i;
 
 /** Everything but the jobs, whose lines speak of other people's licenses too. */
 export function credentialsOf(resume: Resume, today: string): Credential[] {

@@ -94,9 +94,11 @@ function byInitials(text: string): DegreeName[] {
   });
 }
 
+const BY_WORDS = NAMES.map(([level, words]) => ({ level, pattern: new RegExp(`\\b(?:${words})`, 'gi') }));
+
 const byWords = (text: string): DegreeName[] =>
-  NAMES.flatMap(([level, words]) =>
-    [...text.matchAll(new RegExp(`\\b(?:${words})`, 'gi'))].map((match) => ({
+  BY_WORDS.flatMap(({ level, pattern }) =>
+    [...text.matchAll(pattern)].map((match) => ({
       ...spanOf(match),
       level,
       field: /^(law|juris)/i.test(match[0]) ? 'law' : undefined,

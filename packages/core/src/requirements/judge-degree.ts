@@ -35,6 +35,7 @@ function degreesIn(credential: Credential): Degree[] {
     };
   });
   if (degrees.length || section !== 'education') return degrees;
+  if (/\bmaster of\b/i.test(text)) return [{ ...credential, rank: rankOf('master'), field: text }];
   const level = /\b(?:high school|secondary|HS|A[- ]levels?|GCSEs?)\b/i.test(text)
     ? 'highSchool'
     : /\b(?:diploma|certificate)\b/i.test(text) && 'certificate';

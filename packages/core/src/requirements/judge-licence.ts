@@ -12,7 +12,7 @@ const PAPER = wordSet(
 const LAPSED = /\b(?:expired|lapsed|inactive|suspended|revoked|former(?:ly)?)\b/i;
 const CROSSES_STATES = /\b(?:compact|multi-?state|reciproc\w+)\b/i;
 /** In a summary, a license may be a colleague's: "works under a CPA". */
-const OTHERS = /\b(?:under|assist\w*|support\w*|alongside|supervis\w+|with|for|to)(?: \w+)? $/i;
+const OTHERS = /\b(?:seeking|under|assist\w*|support\w*|alongside|supervis\w+|with|for|to)(?: \w+)? $/i;
 
 const licencesIn = ({ text, section }: Credential) =>
   findTerms(text)

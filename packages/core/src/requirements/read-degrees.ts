@@ -1,4 +1,5 @@
 import { findDegreeNames, type DegreeName } from './degree-names';
+import { PREFERRED } from './demand-words';
 import { DEGREE_LEVELS, type DegreeCriterion, type Found } from './requirement';
 import { choicesIn } from './words';
 
@@ -30,7 +31,8 @@ function fieldsOf(
           .split(ENDS_FIELDS)[0] ?? '')
       : '';
   const leading = /^degree$/i.test(named) ? (FIELD_BEFORE.exec(before)?.[1] ?? '') : '';
-  const choices = choicesIn(list || leading);
+  const isWish = /required/i.test(opening ?? '') && PREFERRED.test(after);
+  const choices = isWish ? [] : choicesIn((list || leading).replace(/,? (?:and|plus|with)\W*$/, ''));
   const fields = choices
     .filter((choice) => !NO_FIELD.test(choice))
     .map((choice) => choice.replace(/(?:[- ]related)?(?: fields?| disciplines?| concentration)?$/i, ''));

@@ -1,5 +1,5 @@
 import { tokenize } from '../text';
-import { findMentions, lookUp } from '../vocabulary';
+import { findMentions, lookUp, titleLikeness } from '../vocabulary';
 import type { Found } from './requirement';
 import { stateIn } from './states';
 import { tellingWords } from './words';
@@ -28,6 +28,9 @@ interface Named {
   end: number;
   name: string;
 }
+
+/** Nobody is asked to be both a pharmacist and a nurse, so a list of professions offers a choice. */
+const isProfession = ({ name }: Named): boolean => titleLikeness(name.replace(/ license$/, '')) >= 0.8;
 
 function listedIn(text: string): Named[] {
   const tokens = tokenize(text);
@@ -71,7 +74,11 @@ function choicesOf(run: Named[], text: string): string[] {
 /** The licenses that a sentence asks for. One that is listed by itself under a heading of requirements needs no more words. */
 export function findLicences(text: string, isListed: boolean): Found[] {
   const isBare =
-    isListed && !/\b(experience|knowledge|familiar|understanding|years?|work(ing)? with|under)\b/i.test(text);
+    isListed &&
+    text.length < 110 &&
+    !/\b(experience|ability to (?!obtain)|knowledge|familiar|understanding|years?|work(ing)? with|under)\b/i.test(
+      text,
+    );
   if (!isBare && !SAYS_HELD.test(text)) return [];
   const listed = listedIn(text);
   const named = listed.length ? listed : unlistedIn(text);
@@ -81,7 +88,9 @@ export function findLicences(text: string, isListed: boolean): Found[] {
     const between = text.slice(named[at - 1]?.end, one.start);
     const isChoice =
       BETWEEN_CHOICES.test(between) &&
-      (!between.endsWith(', ') || /^(?:, [^,]{1,30})*,? (?:or|etc)\b/.test(text.slice(one.end)));
+      (!between.endsWith(', ') ||
+        (isProfession(one) && named.slice(0, at).every(isProfession)) ||
+        /^(?:, [^,]{1,30})*,? (?:or|etc)\b/.test(text.slice(one.end)));
     if (run && (isChoice || run.some(({ name }) => name === one.name))) run.push(one);
     else runs.push([one]);
   });

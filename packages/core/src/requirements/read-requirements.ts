@@ -17,10 +17,10 @@ const EQUIVALENT =
   /\bor,? (?:\w+ ){0,2}(?:equivalent|comparable)(?! (?:field|discipline|area|degree))|\bequivalent (?:combination|(?:\w+ )?experience|to)\b|\bcombination of (?:\w+ )?(?:education|experience|training)|\bsatisfactory equivalent|\bor (?:relevant|related) (?:\w+ )?experience/i;
 /** A sentence on what may stand in for what, which asks for nothing itself. */
 const SUBSTITUTES =
-  /\bsubstitut|\bin lieu\b|\bin place of\b|\bbe credited\b|\bequated\b|\bon the basis of\b/i;
+  /\bsubstitut|\bin lieu\b|\bin place of\b|\bbe credited\b|\bcredit will be\b|\bequated\b|\bon the basis of\b/i;
 /** Civil-service notes on higher grades and on what does not count. */
 const ASIDE =
-  /\bassignment levels? (?:II|2|3)|\bnot acceptable\b|\bcandidates without\b|\bestablishes identity\b|\bprobation|\bincumbents?\b.*\blevel\b/i;
+  /\bassignment levels? (?:II|2|3)|\bnot acceptable\b|\bcertain positions\b|^if you have\b|\bcandidates without\b|\bestablishes identity\b|\bprobation|\bincumbents?\b.*\blevel\b/i;
 const FOR_EVERY_ROUTE = /\b(?:all candidates|of all candidates|however)\b/i;
 
 /** Joins sentences that were broken across lines. */

@@ -1,4 +1,4 @@
-import { findTerms } from '../vocabulary';
+import { findTerms, titleLikeness } from '../vocabulary';
 import type { Found, YearsCriterion } from './requirement';
 import { clipped } from './words';
 
@@ -22,7 +22,7 @@ const RECENT = new RegExp(String.raw`(?:acquired )?(?:with)?in the (?:last|past)
 
 /** "Two years of which must have been in…" */
 const OF_WHICH =
-  /^\s*(?:of (?:which|this|these|that|the above)(?: experience)? )?(?:(?:must|shall|should) (?:have been|be|include)|were|was) |^\s*of which /i;
+  /^\s*(?:of (?:which|this|these|that|the above|the)(?: experience)? )?(?:(?:must|shall|should) (?:have been|be|include)|were|was) |^\s*of which /i;
 const OPENS_PART = /\b(?:including|of which|includes?|with)\W+(?:at least |a minimum of |minimum |\w\) )?$/i;
 const QUALITIES =
   /\b(?:full[- ]time|part[- ]time|satisfactory|paid|progressive(?:ly)?|increasingly|responsible|professional|relevant|related|directly|direct|prior|previous|recent|proven|demonstrated|demonstrable|verifiable|hands[- ]on|solid|strong|successful|practical|combined|total|overall|post[- ]\w+|minimum|min|or more|plus|required|equivalent|similar|comparable|applicable|extensive)\b,?/gi;
@@ -64,7 +64,9 @@ function workIn(before: string, after: string): Work {
       '',
     ),
   );
-  const namesWork = /(?:experience\W*|\bfor (?:\w+ ){0,2})$/i.test(before) && earlier;
+  const namesWork =
+    /(?:experience\W*|\bfor (?:\w+ ){0,2})$/i.test(before) &&
+    (findTerms(earlier).length > 0 || titleLikeness(earlier) >= 0.5);
   return namesWork
     ? { work: [earlier], wording: `(${clipped(earlier, 8)})` }
     : { work: [], wording: 'of related experience' };
