@@ -3,7 +3,7 @@ import { join } from 'node:path';
 import { guessPostingHeader } from '@honest-resume/core/posting';
 import { tokenize } from '@honest-resume/core/text';
 import { describePosting, type Described } from '../../packages/core/src/posting/features';
-import type { Features } from '../../packages/core/src/posting/ranker';
+import type { Signs } from '../../packages/core/src/posting/ranker';
 import { readSentences } from '../../packages/core/src/posting/sentences';
 
 export interface Label {
@@ -20,8 +20,7 @@ export interface LabeledPosting {
   described: Described[];
 }
 
-export interface Example {
-  features: Features;
+export interface Example extends Signs {
   isRight: boolean;
   weight: number;
 }
@@ -56,13 +55,13 @@ const ACCEPTABLE_WEIGHT = 0.2;
 
 const DISGUISED_WEIGHT = 0.3;
 const WORD_USE_FEATURE = /^(tradeWords|tradeHead|wordsInField)$/;
-const VOCABULARY_FEATURE = /^(kind\.|term\.|origin\.vocabulary|is:)/;
+const VOCABULARY_FEATURE = /^(kind\.|term\.|origin\.vocabulary)/;
 
 /**
  * A known term as it would look if the vocabulary lacked it. The vocabulary has most terms of the postings that
  * we have seen, so without these the ranker would learn to distrust every term of a trade that is new to it.
  */
-function disguised({ features, isRight, weight }: Example): Example[] {
+function disguised({ features, words, isRight, weight }: Example): Example[] {
   if (!features.whole || !features['origin.vocabulary']) return [];
   // Without its entry, no other name in the vocabulary would hold a product's word.
   const isProduct = features['words.1'] && (features['kind.tool'] || features['kind.licence']);
@@ -72,6 +71,7 @@ function disguised({ features, isRight, weight }: Example): Example[] {
   return [
     {
       features: { ...Object.fromEntries(kept), known: false, 'origin.phrase': true },
+      words: words.filter(([name]) => !name.startsWith('is:')),
       isRight,
       weight: weight * DISGUISED_WEIGHT,
     },
@@ -90,14 +90,14 @@ export function examplesOf({ label, described }: LabeledPosting): Example[] {
   };
   const byTerm = label.terms.map(likenessTo);
   const acceptable = likenessTo([...(label.acceptable ?? []), ...label.terms.flat()]);
-  const examples = described.map(({ features }, at): Example => {
+  const examples = described.map(({ features, words }, at): Example => {
     // A near miss is right only where no candidate has the very words.
     const fit = Math.max(
       0,
       ...byTerm.map((values) => (values[at] === Math.max(...values) ? (values[at] ?? 0) : 0)),
     );
-    if (fit) return { features, isRight: true, weight: fit === 1 ? 1 : NEAR_MISS_WEIGHT };
-    return { features, isRight: false, weight: acceptable[at] ? ACCEPTABLE_WEIGHT : 1 };
+    if (fit) return { features, words, isRight: true, weight: fit === 1 ? 1 : NEAR_MISS_WEIGHT };
+    return { features, words, isRight: false, weight: acceptable[at] ? ACCEPTABLE_WEIGHT : 1 };
   });
   return [...examples, ...examples.flatMap(disguised)];
 }

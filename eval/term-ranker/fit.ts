@@ -1,5 +1,5 @@
 import { writeFileSync } from 'node:fs';
-import { forEachInput, isLexical, type Weights } from '../../packages/core/src/posting/ranker';
+import { forEachInput } from '../../packages/core/src/posting/ranker';
 import type { Example } from './examples';
 
 /** Few passes keep the weights small, in place of a penalty. */
@@ -8,6 +8,8 @@ const STEP = { general: 0.1, lexical: 0.15 };
 /** A word earns a weight only where this many postings use it, so that none is learned from one employer. */
 const FEWEST_POSTINGS = 3;
 const SMALLEST_WEIGHT = 0.08;
+
+const isLexical = (name: string): boolean => name.includes(':');
 
 interface Parameter {
   value: number;
@@ -24,12 +26,12 @@ const shuffled = <Item>(items: Item[], pass: number): Item[] =>
     .map(({ item }) => item);
 
 /** Logistic regression by AdaGrad, on the examples of each posting. */
-export function fit(postings: Example[][]): Weights {
+export function fit(postings: Example[][]): Record<string, number> {
   const parameters = new Map<string, Parameter>();
   const rows = postings.flatMap((examples, posting) =>
-    examples.map(({ features, isRight, weight }) => {
+    examples.map(({ isRight, weight, ...signs }) => {
       const inputs: { parameter: Parameter; input: number }[] = [];
-      forEachInput(features, (name, input) => {
+      forEachInput(signs, (name, input) => {
         const step = isLexical(name) ? STEP.lexical : STEP.general;
         const parameter = parameters.get(name) ?? {
           value: name === 'bias' ? -3 : 0,

@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import {
   isUnderHeading,
   ROLE_OF_ZONE,
-  roleFeatures,
+  roleSigns,
   ROLES,
   type Role,
 } from '../../packages/core/src/posting/roles';
@@ -42,7 +42,7 @@ const examples = postings.map(({ sentences }) =>
   sentences.flatMap((sentence) => {
     const role = roleOf(sentence, sentences);
     return role && !seen.has(sentence.text) && seen.add(sentence.text)
-      ? [{ role, features: roleFeatures(sentence) }]
+      ? [{ role, signs: roleSigns(sentence) }]
       : [];
   }),
 );
@@ -53,8 +53,8 @@ const COMPANY_WEIGHT = 2;
 const weightsOf = (wanted: Role) =>
   fit(
     examples.map((some) =>
-      some.map(({ role, features }) => ({
-        features,
+      some.map(({ role, signs }) => ({
+        ...signs,
         isRight: role === wanted,
         weight: role === 'company' ? COMPANY_WEIGHT : 1,
       })),

@@ -1,16 +1,14 @@
 import { findCandidates, type Candidate, type Occurrence } from './candidates';
 import type { PostingHeader } from './header';
-import { lexicalFeatures } from './lexical-features';
+import { candidateWords, sentenceWords } from './lexical-features';
 import { placeFeatures, sentenceFeatures } from './place-features';
-import type { Features } from './ranker';
+import type { Features, Signs } from './ranker';
 import type { Sentence } from './sentences';
 import { surveyPosting } from './survey';
 import { termFeatures, wordFeatures } from './word-features';
 
 /** A candidate with its most telling occurrence first. */
-export interface Described extends Candidate {
-  features: Features;
-}
+export interface Described extends Candidate, Signs {}
 
 export interface Ranked extends Described {
   chance: number;
@@ -45,6 +43,9 @@ function describeCandidates(
     [...posting.settings].map(([sentence, setting]) => [sentence, sentenceFeatures(sentence, setting)]),
   );
   const openers = new Map([...sentences].reverse().map((sentence) => [sentence.block, sentence]));
+  const sharedWords = new Map(
+    sentences.map((one) => [one, sentenceWords(one, openers.get(one.block) ?? one)]),
+  );
   const relevance = ({ sentence }: Occurrence) => posting.settings.get(sentence)?.relevance ?? 0;
   const merit = (one: Occurrence) =>
     relevance(one) +
@@ -72,11 +73,11 @@ function describeCandidates(
       ...shared.get(best.sentence),
       ...(setting && placeFeatures(best, setting)),
       ...wordFeatures(best, posting),
-      ...lexicalFeatures(best, term, openers.get(best.sentence.block) ?? best.sentence),
       ...(term && termFeatures(term, posting)),
     };
     occurrences.length = Math.min(occurrences.length, MOST_OCCURRENCES);
-    return { term, occurrences, features: Object.assign(features, inCombination(features)) };
+    const words = candidateWords(best, term).concat(sharedWords.get(best.sentence) ?? []);
+    return { term, occurrences, words, features: Object.assign(features, inCombination(features)) };
   });
 }
 

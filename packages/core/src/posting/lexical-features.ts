@@ -1,39 +1,48 @@
+// Particular words as signs. The ranker keeps those that several postings teach it.
 import { isFunctionWord, phraseKey, type Word } from '../text';
 import type { Term } from '../vocabulary';
 import type { Occurrence } from './candidates';
+import type { WordSign } from './ranker';
 import type { Sentence } from './sentences';
-import type { Features } from './ranker';
-
-const markOf = (gap = ''): string => gap.trim().charAt(0);
 
 /** What stands beside a candidate: a mark, a word, or the edge of the sentence. */
-const neighbor = (word: Word | undefined, gap?: string): string => (word ? markOf(gap) || word.key : '');
+const neighbor = (word: Word | undefined, gap = ''): string => (word ? gap.trim().charAt(0) || word.key : '');
 
-/** The particular words of a candidate and its sentence, and of the `opener` of its block. The ranker keeps those that several postings teach it. */
-export function lexicalFeatures(
+function stemsOf(words: readonly Word[], kind: string, value: number): WordSign[] {
+  return [...new Set(words.map(({ stem }) => stem))].map((stem) => [`${kind}:${stem}`, value]);
+}
+
+/** The words of a sentence, and of the one that opens its block. */
+export function sentenceWords({ tokens }: Sentence, opener: Sentence): WordSign[] {
+  const words = tokens.slice(0, 60);
+  return [
+    [`opens:${tokens[0]?.stem}`, 1],
+    ...stemsOf(words, 'in', 1 / Math.sqrt(words.length)),
+    ...stemsOf(opener.tokens.slice(0, 15), 'under', 0.25),
+  ];
+}
+
+/** A candidate's own words, and those around it. */
+export function candidateWords(
   { sentence: { tokens }, first, last, wording }: Occurrence,
-  term: Term | undefined,
-  opener: Sentence,
-): Features {
+  term?: Term,
+): WordSign[] {
   const [before, after] = [tokens[first - 1], tokens[last + 1]];
   const words = tokens.slice(first, last + 1);
-  const features: Features = {
-    [`is:${phraseKey(term?.name ?? wording)}`]: true,
-    [`head:${words.at(-1)?.key}`]: true,
-    [`ending:${words.at(-1)?.key.slice(-3)}`]: true,
-    [`before:${neighbor(before, words[0]?.gap)}`]: true,
-    [`after:${neighbor(after, after?.gap)}`]: true,
-    [`opens:${tokens[0]?.stem}`]: true,
-    [`parts:${words.map(({ part }) => part).join(' ')}`]: true,
-    [`between:${before?.part} ${after?.part}`]: true,
-  };
-  for (const { stem } of words) features[`word:${stem}`] = 1 / Math.sqrt(words.length);
-  const lead = tokens.slice(Math.max(0, first - 8), first);
-  for (const { stem, key } of lead) if (!isFunctionWord(key)) features[`lead:${stem}`] = 0.5;
-  const verb = tokens.slice(0, first).findLast(({ part }) => part === 'verb');
-  features[`verb:${verb?.stem}`] = true;
-  for (const { stem } of tokens.slice(0, 60))
-    features[`in:${stem}`] = 1 / Math.sqrt(Math.min(60, tokens.length));
-  for (const { stem } of opener.tokens.slice(0, 15)) features[`under:${stem}`] = 0.25;
-  return features;
+  const lead = tokens.slice(Math.max(0, first - 8), first).filter(({ key }) => !isFunctionWord(key));
+  const names = [
+    `is:${phraseKey(term?.name ?? wording)}`,
+    `head:${words.at(-1)?.key}`,
+    `ending:${words.at(-1)?.key.slice(-3)}`,
+    `before:${neighbor(before, words[0]?.gap)}`,
+    `after:${neighbor(after, after?.gap)}`,
+    `parts:${words.map(({ part }) => part).join(' ')}`,
+    `between:${before?.part} ${after?.part}`,
+    `verb:${tokens.slice(0, first).findLast(({ part }) => part === 'verb')?.stem}`,
+  ];
+  return [
+    ...names.map((name): WordSign => [name, 1]),
+    ...stemsOf(words, 'word', 1 / Math.sqrt(words.length)),
+    ...stemsOf(lead, 'lead', 0.5),
+  ];
 }

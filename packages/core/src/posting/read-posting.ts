@@ -7,7 +7,7 @@ import { findKeyTerms } from './key-terms';
 import { findNeeds, statementsIn } from './needs';
 import { findOtherWordings } from './other-wordings';
 import type { Target } from './posting';
-import { chanceOf } from './ranker';
+import { chanceOfTerm } from './ranker';
 import { readSentences } from './sentences';
 
 const POSTING_LIMITS = { least: 100, most: 20_000 };
@@ -45,7 +45,7 @@ export function readPosting(text: string, given: Partial<PostingHeader> = {}): T
   const sentences = readSentences(posting, header.title);
   const candidates = describePosting(sentences, header).map((one) => ({
     ...one,
-    chance: chanceOf(one.features),
+    chance: chanceOfTerm(one),
   }));
   const terms = findKeyTerms(candidates, header.title);
   if (!terms.length) {

@@ -1,5 +1,6 @@
 import { addTo, maxBy, mean } from '../lists';
-import { chanceOf, type Features, type Weights } from './ranker';
+import { lazy } from '../text';
+import { chanceOf, weightsFrom, type Signs, type WordSign } from './ranker';
 import WEIGHTS from './role-weights.json';
 import type { HeadedSentence, Sentence } from './sentences';
 import type { Zone } from './zones';
@@ -22,20 +23,21 @@ export const isUnderHeading = ({ zone, adrift }: HeadedSentence): boolean => zon
 
 const MOST_WORDS = 40;
 
-export function roleFeatures({ tokens }: HeadedSentence): Features {
+export function roleSigns({ tokens }: HeadedSentence): Signs {
   const words = tokens.slice(0, MOST_WORDS);
-  const features: Features = {
-    known: true,
-    length: Math.log(words.length) / 3,
-    [`first:${words[0]?.key}`]: true,
-    [`parts:${words
-      .slice(0, 2)
-      .map(({ part, verb }) => verb?.form ?? part)
-      .join(' ')}`]: true,
+  const opening = words.slice(0, 2).map(({ part, verb }) => verb?.form ?? part);
+  const keys = new Set(words.map(({ key }) => (/^\d/.test(key) ? '0' : key)));
+  return {
+    features: { length: Math.log(words.length) / 3 },
+    words: [
+      [`first:${words[0]?.key}`, 1],
+      [`parts:${opening.join(' ')}`, 1],
+      ...[...keys].map((key): WordSign => [`in:${key}`, 2 / Math.sqrt(words.length)]),
+    ],
   };
-  for (const { key } of words) features[`in:${/^\d/.test(key) ? '0' : key}`] = 2 / Math.sqrt(words.length);
-  return features;
 }
+
+const weightsByRole = lazy(() => new Map(ROLES.map((role) => [role, weightsFrom(WEIGHTS[role])])));
 
 type Chances = Record<Role, number>;
 
@@ -59,11 +61,10 @@ function guessRole({ zone }: HeadedSentence, chances: Chances): Zone {
 
 /** Gives each sentence its role: its heading's, or else the likeliest by its own words, its neighbors' and its block's. */
 export function withRoles(sentences: HeadedSentence[]): Sentence[] {
-  const weights: Record<Role, Weights> = WEIGHTS;
   const blocks = new Map<number, Chances[]>();
   const read = sentences.map((sentence) => {
-    const features = roleFeatures(sentence);
-    const own = chancesBy((role) => chanceOf(features, weights[role]));
+    const signs = roleSigns(sentence);
+    const own = chancesBy((role) => chanceOf(signs, weightsByRole().get(role) ?? new Map()));
     addTo(blocks, sentence.block, own);
     return { sentence, own };
   });
