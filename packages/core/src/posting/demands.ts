@@ -1,6 +1,7 @@
 import { INSISTS, PREFERRED } from '../requirements';
 import type { Occurrence } from './candidates';
 import type { Described } from './features';
+import { isAbbreviatedAfter } from './phrase-parts';
 
 type Place = Pick<Occurrence, 'sentence' | 'first'>;
 
@@ -44,13 +45,21 @@ function areInOrList(a: Occurrence, b: Occurrence): boolean {
   return between !== null && (between[1] !== undefined || LIST_TO_OR.test(text.slice(end, end + 200)));
 }
 
+/** An acronym in brackets is another name for the words before it. */
+const isSpelledOutBy = (short: Occurrence, long: Occurrence): boolean =>
+  short.sentence === long.sentence &&
+  short.first === long.last + 1 &&
+  isAbbreviatedAfter(long.sentence.tokens, long);
+
 /** Whether either term will do, as in "Epic or Cerner". In a duty, "install or repair" asks for both. */
 export function areAlternatives(a: Described, b: Described): boolean {
   return a.occurrences.some((one) =>
     b.occurrences.some(
       (other) =>
-        (areInOrList(one, other) || areInOrList(other, one)) &&
-        (demandOf(one) !== 'mentioned' || (/^[A-Z]/.test(one.wording) && /^[A-Z]/.test(other.wording))),
+        isSpelledOutBy(one, other) ||
+        isSpelledOutBy(other, one) ||
+        ((areInOrList(one, other) || areInOrList(other, one)) &&
+          (demandOf(one) !== 'mentioned' || (/^[A-Z]/.test(one.wording) && /^[A-Z]/.test(other.wording)))),
     ),
   );
 }

@@ -30,5 +30,5 @@ export const statementsIn = (sentences: Sentence[]): Statement[] =>
     if (role === 'preferred' || (role === 'required' && (zone === role || chances.required > PLAINLY)))
       return statement(role);
     if (zone !== 'title' && zone !== 'company' && zone !== 'benefits') return statement(zone);
-    return adrift ? statement('notices') : [];
+    return adrift ? statement(role === 'required' ? 'unmarked' : 'notices') : [];
   });

@@ -17,6 +17,13 @@ function isCredential(tokens: readonly Token[], { first, last }: Stretch): boole
   return isTitle && tokens.slice(Math.max(0, first - 3), last).some(({ key }) => CREDENTIAL.test(key));
 }
 
+/** Whether its initials follow in brackets: "Turbine Blade Polishing (TBP)". */
+export function isAbbreviatedAfter(tokens: readonly Token[], { first, last }: Stretch): boolean {
+  const initials = tokens.slice(first, last + 1).map(({ key }) => key.charAt(0).toUpperCase());
+  const next = tokens[last + 1];
+  return last > first && next?.gap === ' (' && next.text.startsWith(initials.join(''));
+}
+
 /** A noun phrase, and each part of it that could be a term by itself. */
 export function partsOfPhrase(sentence: Sentence, { first, last }: Stretch): Proposal[] {
   const { tokens } = sentence;
@@ -30,6 +37,7 @@ export function partsOfPhrase(sentence: Sentence, { first, last }: Stretch): Pro
       parts.push(propose(sentence, from, to, origin));
   };
   add(first, last, 'phrase');
+  if (parts.length && isAbbreviatedAfter(tokens, { first, last })) return parts;
   for (let at = first; at <= last; at++) {
     const token = tokens[at];
     if (!token || !(isNameShaped(token) || (at > 0 && isCapitalized(token)))) continue;

@@ -7,6 +7,7 @@ import {
   type Token,
   type Word,
 } from '../text';
+import { rarityOf, UNLISTED } from '../vocabulary/wording';
 import { fillers, havingWords } from './words';
 
 /** Written as only a name is: "HIPAA", "NetSuite", "S3", "C++". */
@@ -23,6 +24,8 @@ function canBeInTerm(word: Word, words: readonly Word[]): boolean {
   if (/^\d[\d.,]*(k|st|nd|rd|th|am|pm)?$/.test(key)) return gap === '-' && isCapitalized(before);
   if (fillers.has(key))
     return index > 0 && NAME_FILLERS.test(key) && isTitleCase(word) && isCapitalized(next);
+  // A product's name that opens a line looks like a verb to the tagger.
+  if (isTitleCase(word) && rarityOf(key) === UNLISTED) return true;
   return part === 'noun' || part === 'adjective' || gap === '-' || next?.gap === '-' || isNameShaped(word);
 }
 
