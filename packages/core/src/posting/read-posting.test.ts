@@ -67,7 +67,7 @@ describe('readPosting', () => {
     ['Experience in accounts payable/receivable', ['accounts payable', 'accounts receivable']],
     ['Experience in accounts payable and receivable', ['accounts payable', 'accounts receivable']],
     ['Vantrel or QZX', ['Vantrel | QZX']],
-    ['Knowledge of Turbine Blade Polishing (TBP)', ['Turbine Blade Polishing | TBP']],
+    ['Knowledge of Quill Nib Burnishing (QNB)', ['Quill Nib Burnishing | QNB']],
     ['Experience with Word/Excel', ['Word', 'Excel']],
     ['Proficiency in Microsoft Excel', ['Excel']],
     ['Experience with month-end close', ['month-end close']],
