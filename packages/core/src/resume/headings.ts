@@ -88,7 +88,9 @@ export function standardKindOf(written: string): SectionKind | undefined {
   // In "Work and Volunteer Experience" and "Teaching & Research Experience" the last noun covers both.
   if (kinds[0] === undefined && parts[0]?.includes('leadership'))
     return kinds[1] === 'experience' ? 'experience' : 'volunteering';
-  return kinds.find((kind) => kind !== undefined) ?? 'other';
+  if (parts[0]?.at(-1) === 'qualification' && kinds.includes('education')) return 'education';
+  const kind = kinds.find((each) => each !== undefined) ?? 'other';
+  return kind === 'other' && parts[0]?.[0] === 'language' && kinds.includes('skills') ? 'skills' : kind;
 }
 
 /** A heading in common use, which any tracking system recognizes. "Nursing Experience" is one. */

@@ -88,6 +88,19 @@ function periodFrom(text: string, from: DateMention, next: DateMention | undefin
     const year = from.year ?? next.year - Number((from.month ?? 0) > (next.month ?? 12));
     return rangeOf(from.start, next.end, dateOf(year, from.month), dateOf(next.year, next.month));
   }
+  // "2016 May – Nov".
+  const isYearFirst = text.startsWith(String(from.year), from.start);
+  if (
+    mark &&
+    !between &&
+    isYearFirst &&
+    from.year &&
+    from.month &&
+    next?.month &&
+    !next.year &&
+    next.month > from.month
+  )
+    return rangeOf(from.start, next.end, dateOf(from.year, from.month), dateOf(from.year, next.month));
   // A dash can be lost in copying.
   if (
     between === ' ' &&

@@ -59,6 +59,13 @@ it.each([
     expect(parseTop(`Noor Vesterholt\nBorn 12.03.1990\n${line}`).resume.contact.phone).toBe(phone);
 });
 
+it.each([
+  ['Vesterholt, Noor Marie', 'Vesterholt, Noor Marie'],
+  ['Noor Vesterholt RN', 'Noor Vesterholt'],
+  ['Name\tNoor Vesterholt', 'Noor Vesterholt'],
+  ['Noor Vesterholt Mobile No: 555 010 2233', 'Noor Vesterholt'],
+])('finds the name in %j', (top, name) => expect(parseTop(top).resume.contact.fullName).toBe(name));
+
 it('sorts the top of a resume, and keeps what it cannot place', () => {
   const { resume } = parseTop(
     'Noor Vesterholt, CPA\nSenior Accountant\n14 Alder Road\nReno, NV 89501\nEmail: noor@example.com | LinkedIn: linkedin.com/in/noor-v | Portfolio: noor.example.com\nClean driving record\nI close the books on time and explain them in plain words.',

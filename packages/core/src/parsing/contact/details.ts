@@ -9,7 +9,7 @@ import { Collector, type Details } from './collector';
 import { joinWrappedAddresses } from './wrapped-addresses';
 
 const CONTACT_HEADING =
-  /contact|personal (?:details|info|data)|^(?:details|info|links|profiles|social|online|address)/i;
+  /[ck]onta[ck]?t|coordonn|personal (?:details|info|data|part)|(?:da[dt]os|informa\S+) pe[rs]s|persönlich|zur person|^(?:details|info|links|profiles|social|online|address)/i;
 const SEPARATOR = new RegExp(` *[${SEPARATOR_GLYPHS}] *| +[/—~*] +`);
 const SPACED_PHONE = /(\(?\b\d{3}\)?) ?[·•–-] (\d{3}) ?[·•–-] (\d{4})\b/;
 /** Away from the other details, a shorter number may be anything. */

@@ -3,6 +3,7 @@ import { anyOf, inAnyLanguage } from '../../resume';
 import type { Cell } from '../layout/cells';
 import { isHeadingText } from '../words/headings';
 import { namesWork, wordsOf } from '../words/names';
+import { isPlace } from '../words/places';
 
 export interface NameLine {
   /** With any nickname or maiden name, and `plain` without. */
@@ -23,9 +24,9 @@ const LEAD_IN = new RegExp(
     String.raw`(?:r[ée]sum[ée]|cv|curr[ií]cul(?:o|um)(?: v[ií]tae)?|lebenslauf)(?: of| for| de| von| ?[:–—-]|(?<=vitae) )|(?:hi|hello),? I['’]?m) *`,
   'i',
 );
-/** A separator, a bracket, an address, a number, or a comma other than that of "Jr." or "Lee, Ann". */
+/** A separator, a bracket, an address, a number, or a comma other than that of "Jr." */
 const NAME_END =
-  /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d|[A-Za-z-]+(?: No\.?| Id)? ?:)|, (?![JS]r\b|I{2,3}\b|[A-Z][a-z]{2,}$)/;
+  /\s*[|•·]\s*| [–—-] |\s+(?=[(["“]|\S+@|\+?\d|[A-Za-z-]+(?: No\.?| Id)? ?:)|, (?![JS]r\b|I{2,3}\b)/;
 /** Between the first name and the last: Charles "Chuck" Ames, Mary (Long) Price. */
 const OTHER_NAME = /^(\S+(?: \p{Lu}\.)?)( [("“'‘](?:n[ée]e )?\p{Lu}[\p{L}.]+[)"”'’])(?= \p{Lu})/u;
 const LAST_NICKNAME = /^(\S+ \S+)( ["“]\p{Lu}\p{Ll}+["”])$/u;
@@ -43,6 +44,16 @@ export const announcesName = (text: string): boolean => LEAD_IN.test(text);
 
 export const upToNameEnd = (text: string): string => text.split(NAME_END, 1)[0] ?? '';
 
+/** "Lee, Ann Marie", "Lee Wai Man, Ann". What follows the comma is no title, place or credential. */
+function surnameFirstIn(line: string): string | undefined {
+  const [name, given] = /^\p{L}+(?: \p{L}+){0,2}, (\p{Lu}\p{L}{2,}(?: \p{L}+){0,3})(?=,|$)/u.exec(line) ?? [];
+  if (!name || !given) return undefined;
+  const isOneSided = !given.includes(' ') || name.indexOf(',') < name.indexOf(' ');
+  return isOneSided && !/^\p{Lu}\p{L}?\p{Lu}\p{L}{0,2}$/u.test(given) && !namesWork(given) && !isPlace(name)
+    ? name
+    : undefined;
+}
+
 /** Reads a cell as a name and what follows it, if it opens with words that could be one. */
 export function readNameLine({ text: whole, lead }: Cell): NameLine | undefined {
   const announced = whole
@@ -53,7 +64,7 @@ export function readNameLine({ text: whole, lead }: Cell): NameLine | undefined 
   const otherName = other?.[2] ?? '';
   const line = announced.replace(otherName, '');
   const isSetOffFromTitle = lead.includes(' ') && namesWork(line.slice(lead.length));
-  const name = upToNameEnd(isSetOffFromTitle ? lead : line).replace(/,$/, '');
+  const name = (surnameFirstIn(line) ?? upToNameEnd(isSetOffFromTitle ? lead : line)).replace(/,$/, '');
   if (name.length < 2 || name.length > LONGEST_NAME || !NAME_SHAPE.test(name) || isHeadingText(name))
     return undefined;
 

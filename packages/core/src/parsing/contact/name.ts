@@ -28,7 +28,7 @@ const SCORES = { enough: 2, sure: 3.5, mostFromWords: 5 };
 const TRADE_SURNAMES = wordSet(
   'baker barber butcher carpenter church cook dean driver farmer foreman gardener head house painter pastor porter sergeant steward tailor',
 );
-const DOCUMENT_WORD = /\b(?:r[ée]sum[ée]|vitae|cv|template)(?![a-z])/i;
+const DOCUMENT_WORD = /\b(?:r[ée]sum[ée]|vitae|cv|template|name|address|birth|gender|nationality)(?![a-z])/i;
 
 /** From the cell's size, its row's place in the flow, and any "Name:" before it. */
 const scoreSetting = ({ size, text }: Cell, index: number, { bodySize }: Clues): number =>
@@ -76,6 +76,19 @@ function joinSplitName(rows: Row[], { bodySize }: Clues): Row[] {
   return replaceCells(rows, new Map<Cell, string>().set(top, `${top.text} ${second.text}`).set(second, ''));
 }
 
+/** A form may set "Name" in a column of its own, with no colon. */
+function joinNameLabel(rows: Row[]): Row[] {
+  const row = rows
+    .slice(0, TOP_ROWS)
+    .find(
+      ({ cells: [label, value] }) =>
+        label && value && label.text.length < 20 && announcesName(`${label.text}:`),
+    );
+  const [label, value] = row?.cells ?? [];
+  if (!label || !value) return rows;
+  return replaceCells(rows, new Map<Cell, string>().set(label, `Name: ${value.text}`).set(value, ''));
+}
+
 /** How many rows at the top may hold a name that nothing else sets apart: those before the summary, skills or jobs. */
 function topRowsOf(rows: Row[]): number {
   const heading = rows
@@ -114,7 +127,7 @@ export function takeName(source: Row[][]): { name?: FoundName; flows: Row[][] } 
   const cells = flatMap(source, cellsIn);
   const email = findEmail(cells.find(({ text }) => findEmail(text))?.text ?? '') ?? '';
   const clues = { bodySize: bodySizeOf(cells), mailbox: email.slice(0, email.indexOf('@')).toLowerCase() };
-  const flows = source.map((rows) => joinSplitName(rows, clues));
+  const flows = source.map((rows) => joinSplitName(joinNameLabel(rows), clues));
   const found = findName(flows, clues);
   if (!found) return { flows: source };
   const { line, cell, score } = found;

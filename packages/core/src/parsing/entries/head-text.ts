@@ -18,12 +18,12 @@ const JOB_SENTENCE = new RegExp(
 const LENGTH = String.raw`\d{1,2}(?:\.\d)?\+? ${anyOf(inAnyLanguage(({ dates }) => dates.lengths))}\.?`;
 /** "(2 years 3 months)", at the end of a field. */
 const DURATION = new RegExp(
-  String.raw`\(? ?(?:less than a year|(?:c\. ?|~)?${LENGTH}(?:,? (?:and |y |e |et )?${LENGTH})?) ?\)?(?=\.? ?(?:$|[|·•]))`,
+  String.raw`(?<! (?:in|for|of|over) ?\d?)\(? ?(?:less than a year|(?:c\. ?|~)?${LENGTH}(?:,? (?:and |y |e |et )?${LENGTH})?) ?\)?(?=\.? ?(?:$|[|·•]))`,
   'gi',
 );
 /** The terms of a post, or how near a degree is. */
 const CONTRACT = new RegExp(
-  String.raw`^\(?(?:\d\d? (?:hours|hrs)(?: per |/)w\w+|${anyOf(inAnyLanguage(({ entries }) => entries.terms))})\)?$`,
+  String.raw`^\(?(?:\d\d? ?(?:hours|hrs)(?: per |/ ?)w\w+|${anyOf(inAnyLanguage(({ entries }) => entries.terms))})\)?$`,
   'i',
 );
 const GRADE = /^(?:cumulative |overall )?(?:c?gpa|grade|percentage|cpi)\b|^(?:with )?[\d./]+(?: gpa| ?%)?$/i;

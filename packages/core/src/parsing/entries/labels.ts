@@ -22,7 +22,7 @@ export const LIST_LABEL = new RegExp(
 );
 
 const POST_DETAIL =
-  /^(?:salary|(?:average )?hours(?: per |\/)week|series|pay plan|supervisor|okay to contact[\w ]*|(?:may )?contact|reference|reason for leaving) ?:/i;
+  /^(?:salary|(?:average )?hours(?: per |\/)week|series|pay plan|supervisor|okay to contact[\w ]*|(?:may )?contact|reference|reasons? (?:for|of) leaving|last drawn(?: salary)?) ?:/i;
 
 /** What a government form asks about a post. It is kept, but is no account of the work. */
 export const isPostDetail = (text: string): boolean => text.length < 90 && POST_DETAIL.test(text);

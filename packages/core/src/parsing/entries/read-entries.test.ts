@@ -17,6 +17,8 @@ describe('one job, however its head is written', () => {
     'Line Cook / Tern & Thistle / Duluth, MN\nMar 2020 - Jun 2022',
     'Line Cook Tern & Thistle Mar 2020 - Jun 2022',
     'Line Cook (Tern & Thistle), Mar 2020 - Jun 2022',
+    'Line Cook, Tern & Thistle .......... Mar 2020 - Jun 2022',
+    '03/2020 to\tLine Cook\n06/2022\tTern & Thistle',
     'Line Cook/Tern & Thistle/Mar 2020 - Jun 2022',
     'Line Cook, Tern & Thistle, Mar 2020 \u00ad Jun 2022',
     'Line Cook, Tern & Thistle, Mar 2020 Jun 2022',

@@ -1,24 +1,21 @@
 import { flatMap } from '../../lists';
 import { withDate, type Entry, type EntryDates, type Section } from '../../resume';
-import { lookAlike } from '../layout/cells';
 import { readFlows } from '../layout/flows';
 import { Recorder } from '../recorder';
 import { linesFrom } from '../sections/lines';
 import { paragraphOf, type Paragraph } from '../sections/paragraphs';
 import { pagesFromText } from '../text-pages';
-import { capitalizedShare, isCapitals } from '../words/letters';
-import { isMostlyDate } from '../words/dates';
-import { isTitle } from '../words/names';
+import { capitalizedShare } from '../words/letters';
 import { isLink } from '../words/reach';
 import { doubtsOf } from './doubts';
 import { assignFields, type Fields } from './fields';
 import { groupEntries, type EntryLines } from './group-entries';
 import { judgeLines } from './head-lines';
 import { isPostDetail, LIST_LABEL } from './labels';
+import { withNamesFromBody } from './names-from-body';
 import { readHead, type Piece } from './pieces';
 import { readerFor, type Reader } from './reader';
 import { splitRunIns } from './run-ins';
-import { holdsTitle } from './split-head';
 
 const UPCOMING = /\b(?:incoming|upcoming|starting|starts)\b/i;
 
@@ -73,22 +70,6 @@ function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, rec
   return entry;
 }
 
-/** Under an employer and its dates, the title may be set as the first of the bullets. */
-function withTitleFromBody(group: EntryLines, reader: Reader): EntryLines {
-  const { head, body } = group;
-  const [first, second] = body;
-  if (!reader.isWork || !first || !second || first.text.length > 60) return group;
-  const isMisplaced =
-    (head.every(({ text }) => isMostlyDate(text)) ||
-      !lookAlike(first, second) ||
-      first.mark !== second.mark ||
-      isCapitals(first.text)) &&
-    isTitle(first.text) &&
-    capitalizedShare(first.text) > 0.7 &&
-    !head.some((line) => holdsTitle(line, reader));
-  return isMisplaced ? { head: [...head, first], body: body.slice(1) } : group;
-}
-
 export function readEntries(
   paragraphs: Paragraph[],
   reader: Reader,
@@ -99,7 +80,7 @@ export function readEntries(
     reader,
   );
   const lines = linesFrom(loose, paragraphs[0]?.x ?? 0, recorder);
-  const groups = grouped.map((group) => withTitleFromBody(group, reader));
+  const groups = grouped.map((group) => withNamesFromBody(group, reader));
   const heads = groups.map(({ head }) => readHead(head, reader.conventions));
   const entries: Entry[] = [];
   let carried: EntryLines['body'] = [];

@@ -124,10 +124,11 @@ export function splitHead(head: JudgedLine[], model: JudgedLine[], reader: Reade
     starts.has(line) ||
     repeatsLabel(line, current) ||
     current.length >= MOST_HEAD_LINES ||
-    isFurtherTitle(line, current, reader) ||
-    (dated.length === 0 && repeatsLook(line, current)) ||
-    (dated.length < 2 && repeatsNames(line, current, reader)) ||
-    standsApart(line, i, current);
+    (!FIELD_LABEL.test(line.text) &&
+      (isFurtherTitle(line, current, reader) ||
+        (dated.length === 0 && repeatsLook(line, current)) ||
+        (dated.length < 2 && repeatsNames(line, current, reader)) ||
+        standsApart(line, i, current)));
 
   const heads: JudgedLine[][] = [];
   head.forEach((line, i) => {

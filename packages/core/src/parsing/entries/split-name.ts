@@ -72,7 +72,7 @@ function cutsAtSpaces(text: string): Cut[] {
 function fitOf(title: string, organization: string, reader: Reader): number {
   const opensWithOtherName = hasDash(title) && reader.title(title.split(DASH)[0] ?? '') === 0;
   return (
-    0.4 * reader.title(title) -
+    0.5 * reader.title(title) -
     when(opensWithOtherName, 0.8) -
     0.3 * reader.organization(title) +
     0.4 * reader.organization(organization) -
@@ -85,7 +85,8 @@ function splitAt({ at, mark, trust }: Cut, piece: Piece, reader: Reader): Split 
   const left = trimPiece(text.slice(0, at));
   const right = trimPiece(text.slice(mark === ' (' ? at : at + mark.length));
   const isInBrackets = left.includes('(') && left.split('(').length > left.split(')').length;
-  if (!left || !right || isInBrackets || isLegalForm(right)) return undefined;
+  if (!left || !right || isInBrackets || isLegalForm(right) || /^(?:Ltd|Limited|Inc|LLC|LLP)\b/.test(right))
+    return undefined;
 
   if (mark === ' (' && reader.title(left) + reader.title(right) === 0) return undefined;
 

@@ -75,12 +75,31 @@ function mend(row: Row, below: Row[]): Row[] {
   ];
 }
 
+/** A range may wrap at the start of two rows, with a name beside each half. */
+function mendOpening(row: Row, next: Row | undefined): Row[] | undefined {
+  const [top, ...names] = row.cells;
+  const [bottom, ...more] = next?.cells ?? [];
+  if (
+    !top ||
+    !next ||
+    !bottom ||
+    names.length === 0 ||
+    more.length === 0 ||
+    !/\d (?:to|[-–—])$/.test(top.text)
+  )
+    return undefined;
+  const text = joinDate(top.text, bottom.text);
+  return text ? [rowOf([revised(top, { text }), ...names], row), rowOf(more, next)] : undefined;
+}
+
 /** "August 2015", "to" and "Current" may each have a line of their own. */
 export function joinWrappedDates(rows: Row[]): Row[] {
   const joined = rows.slice();
   for (let i = 0; i < joined.length; i++) {
     const row = joined[i] as Row;
-    if (mayBreakOff(row)) joined.splice(i, 3, ...mend(row, joined.slice(i + 1, i + 3)));
+    const opened = mendOpening(row, joined[i + 1]);
+    if (opened) joined.splice(i, 2, ...opened);
+    else if (mayBreakOff(row)) joined.splice(i, 3, ...mend(row, joined.slice(i + 1, i + 3)));
   }
   return joined;
 }

@@ -58,8 +58,17 @@ function joinRuns(runs: Run[]): string {
   return runs.every(({ plain }) => plain) ? text : attachAccents(fillLigatureHoles(text));
 }
 
+/** A rule typed after a heading is dropped, and one that leads to a date parts two fields. */
+const withoutRules = (text: string): string =>
+  text.includes('____') || text.includes('.....')
+    ? text
+        .split(/_{4,}|\.{5,}/)
+        .filter(hasWords)
+        .join(' | ')
+    : text;
+
 function tidy(text: string, runs: Run[]): string {
-  const words = runs.every(({ plain }) => plain) ? text : withoutIcons(text);
+  const words = withoutRules(runs.every(({ plain }) => plain) ? text : withoutIcons(text));
   return (words.includes('  ') ? words.replace(/ {2,}/g, ' ') : words).trim();
 }
 

@@ -6,6 +6,7 @@ import { hasRange, isMostlyDate } from '../words/dates';
 import { capitalizedShare, countWords, isCapitals, opensInLowerCase } from '../words/letters';
 import { CERTAIN, degreeEvidence, isTitle, organizationEvidence } from '../words/names';
 import { candidatesIn, headingLookOf, kindOf, lesserLooksOf, MAIN_KINDS } from './heading-looks';
+import { namesColumns } from './table';
 import type { Candidate, HeadingLook } from './heading-looks';
 
 interface Heading {
@@ -39,6 +40,7 @@ function isFamiliarHeading(
   const { model, standsOut } = usual;
   const isAlone = row.cells.length === 1;
   if (!isAlone && !standsOut && kind !== 'experience' && kind !== 'education') return false;
+  if (!isAlone && namesColumns(row)) return false;
   if (look === model.look)
     return standsOut || (!isIndented(row, usual) && (countWords(text) <= 2 || capitalizedShare(text) === 1));
 

@@ -62,6 +62,8 @@ const MAY_HEAD = {
   skills: /(?:skills|kenntnisse|comp[eé]tenc[ie]\w+)$/i,
 };
 
+const CREDENTIAL = /certifi|chartered|licen[cs]e|member of|\b(?:CPA|CFA|ACCA|NVQ)\b/i;
+
 function kindByContent({ heading, kind, rows }: SectionRows, hasStudies: boolean): SectionRows['kind'] {
   if (!heading) return kind;
   if (kind === 'experience')
@@ -74,6 +76,9 @@ function kindByContent({ heading, kind, rows }: SectionRows, hasStudies: boolean
     countOf(rows, ({ text }) => schoolEvidence(text)) > 0
   )
     return 'education';
+  const areCredentials =
+    MAY_HEAD.degrees.test(heading) && countOf(rows, ({ text }) => CREDENTIAL.test(text)) > rows.length / 2;
+  if (kind === 'skills' && areCredentials) return 'certificates';
   const mayBeJobs = (kind === undefined || kind === 'other') && MAY_HEAD.jobs.test(heading);
   return mayBeJobs && firstJob(rows) === 0 ? 'experience' : kind;
 }

@@ -49,7 +49,7 @@ const isSubheading = (line: Paragraph, next?: Paragraph): boolean =>
     (line.face !== next.face && next.text.includes(',')));
 
 function isSentence(list: string, items: string[]): boolean {
-  const words = countWords(list);
+  const words = countWords(list.replace(/ \([^()]*\)/g, ''));
   const wordsPerItem = words / items.length;
   return wordsPerItem > MOST_WORDS_IN_A_SKILL || (list.endsWith('.') && wordsPerItem > 4 && words > 8);
 }

@@ -9,7 +9,7 @@ const MOST_COLUMNS = 8;
 
 const isDescription = ({ text }: Cell): boolean => LIST_LABEL.test(text) || /^description$/i.test(text);
 
-const namesColumns = ({ cells }: Row): boolean =>
+export const namesColumns = ({ cells }: Row): boolean =>
   cells.length > 1 && cells.length <= MOST_COLUMNS && countOf(cells, ({ text }) => isFieldLabel(text)) > 1;
 
 /** Between their left edges or their centers, whichever are nearer. */
