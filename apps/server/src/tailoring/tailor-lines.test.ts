@@ -78,10 +78,13 @@ describe('failed and refused', () => {
     expect(await tailor(script, ROTA_LINE, 'Packed boxes')).toMatchObject({ status, code });
   });
 
-  test('an outage part of the way through fails the request and asks for no more lines', async () => {
-    const model = new CannedModel({ rewrite: (line) => (model.script({ error: 'outage' }), line) });
-    expect(await tailorLines(contentOf(...numbered(5)), model)).toMatchObject({ code: 'model-unavailable' });
-    expect(model.asked).toEqual(['Packed 3 boxes']);
+  test('an outage part of the way through keeps what was worded, and asks for no more lines', async () => {
+    const model = new CannedModel({ rewrite: () => (model.script({ error: 'outage' }), ROTA_REWRITE) });
+    expect(await tailorLines(contentOf(ROTA_LINE, ...numbered(5)), model)).toMatchObject({
+      status: 'done',
+      changes: [{ after: ROTA_REWRITE }],
+    });
+    expect(model.asked).toEqual(['Packed 2 boxes']);
   });
 
   test('without a model it succeeds and says so', async () => {
@@ -216,9 +219,9 @@ describe('instructions hidden in the text', () => {
     expect(model.asked).toEqual([line]);
   });
 
-  test('a term cannot license a claim', async () => {
-    const bullets = [{ id: '1', text: 'Packed boxes', terms: ['Kubernetes'] }];
-    const model = new CannedModel({ rewrite: (line, [term]) => `${line} using ${term}` });
+  test('a term licenses no claim but itself', async () => {
+    const bullets = [{ id: '1', text: 'Packed boxes', terms: ['shipping'] }];
+    const model = new CannedModel({ rewrite: (line, [term]) => `${line} for ${term} using Kubernetes` });
     expect(await tailorLines({ ...contentOf(), bullets }, model)).toMatchObject({ changes: [] });
   });
 

@@ -1,10 +1,10 @@
-import { planTailoring, reviewReply } from '..';
+import { planTailoring, reviewReply, withAllAccepted, type Change } from '..';
 import type { TailorSuccess } from '../../contract';
 import { keyTermOf, type Target } from '../../posting';
-import type { Resume } from '../../resume';
+import { linesOf, type Resume } from '../../resume';
 import { buildResume, meanings, type ResumeSketch } from '../../testing';
 
-export const TODAY = '2026-10';
+export const TODAY = '2027-01';
 
 export const targetOf = (wordings: string[], title = ''): Target => ({
   source: 'posting',
@@ -13,7 +13,7 @@ export const targetOf = (wordings: string[], title = ''): Target => ({
   terms: wordings.map((wording) => keyTermOf([wording], true)),
 });
 
-/** A reply that rewrites the lines sent under these ids. */
+/** A reply that rewrites the texts sent under these ids. */
 export const replyWith = (...rewrites: [bulletId: string, after: string][]): TailorSuccess => ({
   status: 'done',
   changes: rewrites.map(([bulletId, after]) => ({ bulletId, before: '', after, reason: 'clarity' })),
@@ -22,9 +22,16 @@ export const replyWith = (...rewrites: [bulletId: string, after: string][]): Tai
   serverTime: 0,
 });
 
-export const tailor = (resume: Resume, target: Target, reply = replyWith()) =>
-  reviewReply(planTailoring({ resume, target, hiddenWords: [], today: TODAY, meanings }), reply);
+export const planFor = (resume: Resume, target: Target, hiddenWords: string[] = []) =>
+  planTailoring({ resume, target, hiddenWords, today: TODAY, meanings });
 
-export const pastJob = (...bullets: string[]): ResumeSketch => ({ roles: [{ endDate: '2023-01', bullets }] });
-export const changesTo = (sketch: ResumeSketch, wordings: string[] = [], title = '') =>
-  tailor(buildResume(sketch), targetOf(wordings, title)).changes;
+export const tailor = (resume: Resume, target: Target) => reviewReply(planFor(resume, target), replyWith());
+
+export const pastJob = (...bullets: string[]): ResumeSketch => ({ roles: [{ endDate: '2026-01', bullets }] });
+
+export const changesOf = (kind: Change['kind'], sketch: ResumeSketch, target = targetOf([])) =>
+  tailor(buildResume(sketch), target).changes.filter((change) => change.kind === kind);
+
+export const textsOf = (resume: Resume) => linesOf(resume).map(({ line }) => line.text);
+
+export const tailored = (resume: Resume, target: Target) => withAllAccepted(resume, tailor(resume, target).changes);

@@ -1,0 +1,68 @@
+import { describe, expect, it } from 'vitest';
+import { reviewReply } from '..';
+import { buildResume, type ResumeSketch } from '../../testing';
+import { changesOf, planFor, replyWith, tailored, targetOf, textsOf } from '../testing/tailor';
+
+const RESULT = 'Cut the monthly close from 9 days to 5 by automating bank feeds';
+const SKETCH: ResumeSketch = {
+  summary: 'Seeking a challenging role. I speak Tagalog.',
+  roles: [
+    { title: 'Front Desk Agent', startDate: '2026-03', bullets: ['Ran payroll for the hotel'] },
+    { title: 'STAFF ACCOUNTANT', startDate: '2021-02', endDate: '2026-02', bullets: ['Posted journal entries', RESULT] },
+    { title: 'Junior Accountant', startDate: '2019-01', endDate: '2021-06', bullets: ['Prepared financial statements'] },
+  ],
+  education: [{ title: 'B.S., Accounting', endDate: '2018' }],
+  skills: ['QuickBooks', 'Excel'],
+};
+const TARGET = targetOf(['payroll', 'journal entries', 'financial statements', 'QuickBooks', 'Excel', 'SAP'], 'Senior Accountant');
+const OURS =
+  'Staff Accountant with 7 years in the field, including journal entries and financial statements. Cut the monthly close from 9 days to 5. Holds a B.S. in Accounting; skills include QuickBooks and Excel.';
+
+describe('a summary with no model', () => {
+  const [summary] = changesOf('summary', SKETCH, TARGET);
+
+  it('says who the person truly is, with years and work only from the jobs named', () => {
+    expect(summary?.after).toBe(OURS);
+  });
+
+  it('gives each sentence its sources, and shows how the years were worked out', () => {
+    expect(summary?.sentences?.map(({ sources }) => sources)).toEqual([
+      [expect.stringMatching(/Feb 2021 – Feb 2026.*7 years, with overlaps counted once/), 'Posted journal entries', 'Prepared financial statements'],
+      [RESULT],
+      ['B.S., Accounting', 'QuickBooks', 'Excel'],
+    ]);
+  });
+
+  it('replaces the objective, and keeps a skill that only the objective named', () => {
+    const texts = textsOf(tailored(buildResume(SKETCH), TARGET));
+    expect(texts.join()).not.toContain('Seeking');
+    expect(texts).toContain('Tagalog');
+  });
+
+  it('claims no degree that is still under way', () => {
+    const education = [{ title: 'B.S., Accounting', endDate: '2028-05' }];
+    expect(changesOf('summary', { ...SKETCH, education }, TARGET)[0]?.after).not.toContain('B.S.');
+  });
+});
+
+describe('a model’s summary', () => {
+  const review = (after: string) => reviewReply(planFor(buildResume(SKETCH), TARGET), replyWith(['1', after]));
+  const summariesOf = (after: string) => review(after).changes.filter(({ kind }) => kind === 'summary');
+
+  it('waits beside ours for the user’s yes, with sources', () => {
+    const after = OURS.replace('. Cut', ', who trimmed').replace('; skills include', ' and works in');
+    expect(summariesOf(after)).toMatchObject([
+      { after: OURS },
+      { after, question: 'Is this still true?', sentences: [{ sources: expect.arrayContaining([RESULT]) }, {}] },
+    ]);
+  });
+
+  it.each([
+    ['figure', OURS.replace('7 years', '12 years')],
+    ['skill', OURS.replace('Excel', 'Excel and SAP')],
+    ['credential', OURS.replace('Staff Accountant', 'Staff Accountant and CPA')],
+  ])('is withheld for a new %s', (kind, after) => {
+    expect(review(after).withheld).toMatchObject([{ kind }]);
+    expect(summariesOf(after)).toMatchObject([{ after: OURS }]);
+  });
+});
