@@ -17,19 +17,14 @@ interface LoadOptions {
 async function loadFile(path: string, { environment, signal, onStatus }: LoadOptions) {
   onStatus?.({ state: 'loading' });
   const { loadEmbeddedModel } = await import('./embedded-model');
-  const model = await loadEmbeddedModel(path, { threads: environment.HONEST_RESUME_THREADS }).catch(() => {
+  const options = { threads: environment.HONEST_RESUME_THREADS, warmUp: warmUpPrompt(), signal };
+  return loadEmbeddedModel(path, options).catch(() => {
+    signal?.throwIfAborted();
     throw new InputError(
       'model-not-loaded',
       `The model at ${path} could not be loaded. Check that it is a whole GGUF file and that there is memory for it.`,
     );
   });
-  try {
-    await model.complete(warmUpPrompt(), signal ?? new AbortController().signal);
-    return model;
-  } catch (error) {
-    await model.close();
-    throw error;
-  }
 }
 
 export async function loadModel(spec: ModelSpec, options: LoadOptions): Promise<ITailorModel | undefined> {

@@ -1,4 +1,5 @@
 import { expect, test } from 'vitest';
+import { ANSWER_SCHEMA } from './tailor-model';
 import { taskPrompt } from '../tailoring/task-prompt';
 import { tailorLines } from '../tailoring/tailor-lines';
 import { standIn } from '../testing/for-one-test';
@@ -35,7 +36,7 @@ test.each(['', '/', '/v1', '/v1/'])(
       key: 'Bearer secret',
       model: 'small',
       max_tokens: prompt.maxTokens,
-      response_format: { type: 'json_schema', json_schema: { schema: prompt.schema } },
+      response_format: { type: 'json_schema', json_schema: { schema: ANSWER_SCHEMA } },
     });
   },
 );
@@ -81,7 +82,6 @@ const ask = (url: string) =>
       examples: [],
       input: ROTA_LINE,
       maxTokens: 9,
-      schema: { type: 'object', properties: {}, required: [], additionalProperties: false },
     },
     new AbortController().signal,
   );

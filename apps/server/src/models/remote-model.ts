@@ -1,6 +1,6 @@
 import { setTimeout as wait } from 'node:timers/promises';
 import * as z from 'zod';
-import { ModelKeyRefused, ModelOutage, type ITailorModel, type Prompt } from './tailor-model';
+import { ANSWER_SCHEMA, ModelKeyRefused, ModelOutage, type ITailorModel, type Prompt } from './tailor-model';
 
 interface RemoteOptions {
   /** By default, the first model that the server lists. */
@@ -53,7 +53,7 @@ async function readUpTo(response: Response, mostBytes: number): Promise<string |
   return Buffer.concat(chunks).toString();
 }
 
-function chatRequest({ instructions, examples, input, schema, maxTokens }: Prompt, model: string) {
+function chatRequest({ instructions, examples, input, maxTokens }: Prompt, model: string) {
   return {
     model,
     messages: [
@@ -64,7 +64,7 @@ function chatRequest({ instructions, examples, input, schema, maxTokens }: Promp
       ]),
       { role: 'user', content: input },
     ],
-    response_format: { type: 'json_schema', json_schema: { name: 'answer', strict: true, schema } },
+    response_format: { type: 'json_schema', json_schema: { name: 'answer', strict: true, schema: ANSWER_SCHEMA } },
     temperature: 0,
     // Also bounds the work of a server that misses our disconnect.
     max_tokens: maxTokens,

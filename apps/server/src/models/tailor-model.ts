@@ -1,19 +1,18 @@
 import type { FailureCode } from '@honest-resume/core/contract';
 
-/** A JSON object whose fields are all required: the part of JSON Schema that every backend can enforce. */
-export interface AnswerSchema {
-  type: 'object';
-  properties: Record<string, { type: 'string' } | { type: 'array'; items: { type: 'string' } }>;
-  required: string[];
-  additionalProperties: false;
-}
+/** Every answer is this JSON object. */
+export const ANSWER_SCHEMA = {
+  type: 'object',
+  properties: { line: { type: 'string' } },
+  required: ['line'],
+  additionalProperties: false,
+};
 
 export interface Prompt {
   /** With `examples`, the fixed start of the prompt, which a backend reads once and caches. */
   instructions: string;
   examples: { input: string; answer: string }[];
   input: string;
-  schema: AnswerSchema;
   maxTokens: number;
 }
 

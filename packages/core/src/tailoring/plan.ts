@@ -1,11 +1,11 @@
 import { REQUEST_LIMITS, type TailorBullet, type TailorContent } from '../contract';
 import { InputError } from '../errors';
-import { bulletsOf, linesOf, type Resume } from '../resume';
+import { linesOf, type PlacedLine, type Resume } from '../resume';
 import { createMask, type Placeholders } from './masking';
 import { offerFor, type Offer, type OfferInput } from './offer';
 import type { Change } from './tailoring-types';
 import { mostInNeed } from './wording/choose-lines';
-import type { Draft } from './wording/drafts';
+import { draftOf, type Draft } from './wording/drafts';
 import { inMidSentence } from './wording/posting-wording';
 
 export interface PlanInput extends OfferInput {
@@ -33,11 +33,14 @@ function taskFor(item: Draft | Change, hide: Hide): Omit<TailorBullet, 'id'> {
   return terms.length > 0 ? { text, task: 'keyword', terms } : { text, task: 'clarity' };
 }
 
+const firstLineOf = (resume: Resume): PlacedLine | undefined =>
+  linesOf(resume).find(({ line, group }) => !group && line.text.trim());
+
 /** Says why a resume cannot be tailored, if it cannot. */
 export function obstacleToTailoring(resume: Resume): InputError | undefined {
   if ((resume.language ?? 'en') !== 'en')
     return new InputError('nothing-to-tailor', 'Tailoring works on resumes in English only.');
-  return bulletsOf(resume).some(({ line }) => line.text.trim()) || linesOf(resume).some(({ group }) => !group)
+  return firstLineOf(resume)
     ? undefined
     : new InputError(
         'nothing-to-tailor',
@@ -48,10 +51,12 @@ export function obstacleToTailoring(resume: Resume): InputError | undefined {
 /** Decides what to change, words what rules can, and masks the little that a model is asked to word. */
 export function planTailoring(input: PlanInput, chooseLines = mostInNeed): Plan {
   const { resume, target, hiddenWords } = input;
-  const obstacle = obstacleToTailoring(resume);
-  if (obstacle) throw obstacle;
+  const [obstacle, firstLine] = [obstacleToTailoring(resume), firstLineOf(resume)];
+  if (obstacle || !firstLine) throw obstacle;
   const offer = offerFor(input);
   const sent = [...offer.changes.filter(({ kind }) => kind === 'summary'), ...chooseLines(offer)];
+  // The server checks the plan, and takes no empty request.
+  if (sent.length === 0) sent.push(draftOf(firstLine, 'past'));
   const { hide, placeholders } = createMask(
     resume,
     [...hiddenWords, target.company].filter(Boolean),

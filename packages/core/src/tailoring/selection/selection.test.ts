@@ -53,9 +53,9 @@ describe('selection', () => {
   });
 
   it('never cuts the only line that shows a key term', () => {
-    const sketch = pastJob(RESULT, 'Ordered the holiday party’s snacks in Concur');
+    const sketch = pastJob(RESULT, 'Ordered coffee and snacks for the holiday party in Slack');
     expect(changesOf('remove', sketch, targetOf(['triage']))).toHaveLength(1);
-    expect(changesOf('remove', sketch, targetOf(['Concur']))).toEqual([]);
+    expect(changesOf('remove', sketch, targetOf(['Slack']))).toEqual([]);
   });
 
   it('splits a paragraph, keeping a sentence with the one that it leans on', () => {
@@ -73,7 +73,7 @@ describe('selection', () => {
 // This also fails when the word table has been rebuilt and the weights have not.
 it.each([
   ['Lowered shipping costs 12% by consolidating carriers', 'Answered the phone and took orders', 'Brought doughnuts to the Friday meeting'],
-  ['Raised first-time pass rates from 60% to 85%', 'Graded spelling tests', 'Always had a cheerful attitude'],
+  ['Raised first-time pass rates from 60% to 85%', 'Helped students with their reading', 'Always had a cheerful attitude'],
 ])('rates "%s" over "%s" over "%s"', (...lines) => {
   const strengths = lines.map((line) => strengthOf(line, meanings));
   expect(strengths).toEqual([...strengths].sort((a, b) => b - a));

@@ -1,5 +1,3 @@
-import { checkRewrite, dropsFigure } from '../../honesty';
-import { hasFigure } from '../../resume';
 import { readLine } from '../../text';
 import type { SourcedSentence } from '../tailoring-types';
 import type { Draft } from '../wording/drafts';
@@ -8,23 +6,12 @@ import { inVoice, voiceOf } from '../wording/tense';
 
 const WORDS = { fewest: 5, most: 26 };
 
-/** The deed without how it was done, which its bullet goes on to tell. */
-function shortened(line: string): string {
-  const how = readLine(line).deeds.find(({ role, link }) => role === 'means' && link === 'by');
-  const short = how && withoutStop(line.slice(0, line.lastIndexOf(' by ', how.word.start)));
-  const isSound = (after: string) =>
-    hasFigure(after) &&
-    !dropsFigure(line, after) &&
-    checkRewrite({ sources: [line], after }).kind === 'supported';
-  return short && isSound(short) ? short : withoutStop(line);
-}
-
 /** A bullet as a sentence about its writer, if it can stand as one. */
 export function achievementIn({
   plain,
   sources,
 }: Pick<Draft, 'plain' | 'sources'>): SourcedSentence | undefined {
-  const line = shortened(plain);
+  const line = withoutStop(plain);
   const { words, opening, deeds } = readLine(line);
   const speaksOfSelf = words.some(({ lower }) => /^(i|me|my|we|our|us)$/.test(lower));
   const changesTense = deeds.some(

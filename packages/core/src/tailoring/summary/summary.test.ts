@@ -16,7 +16,7 @@ const SKETCH: ResumeSketch = {
 };
 const TARGET = targetOf(['payroll', 'journal entries', 'financial statements', 'QuickBooks', 'Excel', 'SAP'], 'Senior Accountant');
 const OURS =
-  'Staff Accountant with 7 years in the field, including journal entries and financial statements. Cut the monthly close from 9 days to 5. Holds a B.S. in Accounting; skills include QuickBooks and Excel.';
+  'Staff Accountant with 7 years in the field, including journal entries and financial statements. Cut the monthly close from 9 days to 5 by automating bank feeds. Holds a B.S. in Accounting; skills include QuickBooks and Excel.';
 
 describe('a summary with no model', () => {
   const [summary] = changesOf('summary', SKETCH, TARGET);

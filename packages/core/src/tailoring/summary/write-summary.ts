@@ -46,7 +46,7 @@ function opening(identity: Identity | undefined, work: Claim[]): SourcedSentence
 function skillsSentence(claims: Claim[], degree: SourcedSentence | undefined): SourcedSentence | undefined {
   const named = claims.slice(0, MOST_NAMED.skills);
   if (named.length < 2) return degree && { ...degree, text: `Holds ${degree.text}.` };
-  const kinds = named.some(({ isLicense }) => isLicense) ? 'skills and credentials' : 'skills';
+  const kinds = named.some(({ isLicense }) => isLicense) ? 'qualifications' : 'skills';
   const skills = `${kinds} include ${namesOf(named)}.`;
   return degree
     ? { text: `Holds ${degree.text}; ${skills}`, sources: [...degree.sources, ...sourcesOf(named)] }

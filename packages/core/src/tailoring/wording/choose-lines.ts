@@ -5,7 +5,8 @@ import { opensWithDuty } from './openings';
 
 /** About as many as a small model words in its time, and as a person will read closely. */
 const MOST_SENT = 10;
-const WORDS = { fewest: 4, most: 30 };
+/** A very short line gives a model too little to go on, and it guesses. */
+const WORDS = { fewest: 6, most: 30 };
 const EVERYDAY_VERBS = wordSet('be do get go have keep look make put take give come figure deal help work');
 const SPOKEN = wordSet(
   'i me my we our us it they them you stuff thing lot anything something everything whatever',
@@ -27,12 +28,12 @@ export function plainnessOf(line: string): number {
 const FOR_A_TERM = 3;
 
 function needOf({ plain, wanted }: Draft): number {
-  return readLine(plain).words.length < WORDS.fewest ? 0 : FOR_A_TERM * wanted.length + plainnessOf(plain);
+  return FOR_A_TERM * wanted.length + (readLine(plain).words.length < WORDS.fewest ? 0 : plainnessOf(plain));
 }
 
-/** The lines that a model could improve, most valuable first. A request has at least one. */
+/** The lines that a model could improve, most valuable first. */
 export function mostInNeed({ drafts, scales }: Offer): Draft[] {
-  const ranked = scales.jobs
+  return scales.jobs
     .flatMap(({ lines }) => lines)
     .flatMap(({ id, weight }) => {
       const draft = drafts.get(id);
@@ -40,6 +41,6 @@ export function mostInNeed({ drafts, scales }: Offer): Draft[] {
     })
     .sort((a, b) => b.need * b.weight - a.need * a.weight || b.weight - a.weight)
     .filter(({ need }, place) => need > 0 || place === 0)
+    .slice(0, MOST_SENT)
     .map(({ draft }) => draft);
-  return ranked.length > 0 ? ranked.slice(0, MOST_SENT) : [...drafts.values()].slice(0, 1);
 }

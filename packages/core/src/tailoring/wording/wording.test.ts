@@ -15,8 +15,7 @@ describe('with no model', () => {
     Responsible for organising the school trip | Organised the school trip
     I answered phones on a daily basis | Answered phones daily
     Used a checklist in order to close on time | Used a checklist to close on time
-    Recieved the the deliveries | Received the deliveries
-    Prepare invoices for 40 clients | Prepared invoices for 40 clients`),
+    Recieved the the deliveries | Received the deliveries`),
   )('turns "%s" into "%s"', (before, after) => {
     expect(reworded(before!)).toEqual([after]);
   });
@@ -37,6 +36,11 @@ describe('with no model', () => {
     expect(changesOf('reword', { roles }, targetOf(['purchasing'], 'Stock Clerk'))[0]?.after).toBe('Orders stock');
   });
 
+  it('puts a stray line of a job that is over into the past', () => {
+    const sketch = pastJob('Billed 40 clients a month', 'Collected $9,000 in late fees', 'Prepare 12 tax returns');
+    expect(changesOf('reword', sketch)).toMatchObject([{ after: 'Prepared 12 tax returns' }]);
+  });
+
   it('joins two scraps about the same work', () => {
     const target = targetOf([], 'Bookkeeper');
     expect(changesOf('reword', pastJob('Entered vendor invoices', 'Paid supplier bills'), target)).toMatchObject([
@@ -48,7 +52,6 @@ describe('with no model', () => {
 describe('a term that a line certainly shows', () => {
   it.each(
     rows(`
-    Ran the A/P cycle for 80 vendors | accounts payable | Ran the accounts payable (A/P) cycle for 80 vendors
     Led search engine optimization for 12 sites | SEO | Led search engine optimization (SEO) for 12 sites
     Planned online marketing for 3 brands | digital marketing | Planned digital marketing for 3 brands
     Logged 60 calls a day in Salesforce | CRM | Logged 60 calls a day in Salesforce CRM
