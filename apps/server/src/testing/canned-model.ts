@@ -48,8 +48,8 @@ export class CannedModel implements ITailorModel {
 
   async complete({ input }: Prompt, signal: AbortSignal): Promise<Completion> {
     const { changes = [], rewrite, raw, error, refusal, delayMs } = this.current;
-    const task = JSON.parse(input) as { line?: string; summary?: string; use?: string[] };
-    const { summary = '', line = summary, use = [] } = task;
+    const task = JSON.parse(input) as { line?: string; summary?: string; letter?: string; use?: string[] };
+    const { summary = '', letter, line = letter ?? summary, use = [] } = task;
     this.asked.push(line);
     if (delayMs) {
       await wait(delayMs, signal).catch((reason) => {

@@ -22,8 +22,8 @@ const shortText = z.string().max(REQUEST_LIMITS.nameLength);
 export const tailorBulletSchema = z.object({
   id: z.string().min(1).max(40),
   text: z.string().min(1).max(REQUEST_LIMITS.bulletLength),
-  /** `keyword`: work `terms` into the line. `clarity`: word it well. `summary`: make these sentences flow. */
-  task: z.enum(['keyword', 'clarity', 'summary']).optional(),
+  /** `keyword`: work `terms` into the line. `clarity`: word it well. `summary`, `letter`: make these sentences flow. */
+  task: z.enum(['keyword', 'clarity', 'summary', 'letter']).optional(),
   terms: z.array(shortText).max(25).optional(),
 });
 

@@ -84,3 +84,7 @@ export function withSeekingAsLine({ seeking, ...resume }: Resume): Resume {
   const sections = resume.sections.includes(summary) ? resume.sections : [summary, ...resume.sections];
   return { ...resume, sections: sections.map((section) => (section === summary ? opened : section)) };
 }
+
+/** What templates and anonymized resumes put where a name belongs. It is kept as written, and names nobody. */
+export const isPlaceholderName = (name: string): boolean =>
+  /^\W*((company|employer|organi[sz]ation|business|school)( name)?|confidential|undisclosed|various|n\/a)\W*$/i.test(name);

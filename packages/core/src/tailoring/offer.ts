@@ -32,6 +32,8 @@ export interface Offer {
   /** The lines that stay, by id. */
   drafts: Map<string, Draft>;
   scales: Scales;
+  /** With their evidence in the lines as split. */
+  matches: TermMatch[];
 }
 
 const summaryLinesOf = ({ sections }: Resume): Line[] =>
@@ -124,5 +126,6 @@ export function offerFor(input: OfferInput): Offer {
     spareCuts: spare.filter(({ id }) => drafts.has(id)).flatMap((line) => cutter.cut(line, 'fit')),
     drafts,
     scales,
+    matches,
   };
 }

@@ -1,18 +1,15 @@
-import type { TailorBullet, TailorSuccess, WithheldKind } from '../contract';
+import type { TailorSuccess, WithheldKind } from '../contract';
 import { matchTerms } from '../evidence';
 import { checkRewrite, type Rewrite, type Verdict } from '../honesty';
-import { hasFigure, skillsOf } from '../resume';
-import { restoreText } from './masking';
-import { rewriteOf } from './task-rewrite';
+import { hasFigure } from '../resume';
 import type { Plan } from './plan';
+import { answersIn } from './request';
 import { readsAsSummary, withSources } from './summary/model-summary';
-import { SUMMARY_ID, type Change, type Tailoring } from './tailoring-types';
+import { STILL_TRUE, SUMMARY_ID, type Change, type Tailoring } from './tailoring-types';
 import { hasWording, rewordingOf, termsWonBy, type Draft } from './wording/drafts';
 import { inMidSentence } from './wording/posting-wording';
 import { quoted } from './wording/sentence-edits';
 import { asLine, improves } from './wording/worth-offering';
-
-const STILL_TRUE = 'Is this still true?';
 
 /** What came of one task. Where the model's wording is withheld, the rules' stands. */
 interface Outcome {
@@ -57,31 +54,15 @@ function reviewSummary(ours: Change, after: string, wordings: string[]): Outcome
   return judged(ours, { sources: sentences.map(({ text }) => text), after }, change);
 }
 
-/** The device's own check, on the text as it was sent and again as the user would see it. */
-function outcomeOf(plan: Plan, item: Outcome['item'], sent: TailorBullet, reply: TailorSuccess): Outcome {
-  const isForIt = ({ bulletId }: { bulletId: string }) => bulletId === sent.id;
-  const answer = reply.changes.find(isForIt)?.after;
-  if (answer === undefined) return { item, withheld: reply.withheld.find(isForIt)?.kind };
-  const { resume, target } = plan.input;
-  const elsewhere = skillsOf(resume).map(({ text }) => text);
-  const asSent = judged(item, { ...rewriteOf(sent, answer), elsewhere }, false);
-  if (asSent.withheld) return asSent;
-  const wording = restoreText(answer, plan.placeholders);
-  return 'kind' in item
-    ? reviewSummary(
-        item,
-        wording,
-        target.terms.flatMap(({ wordings }) => wordings),
-      )
-    : reviewLine(item, wording, elsewhere);
-}
-
 /** Joins the planner's changes with those of the reply that the device itself finds honest and better. */
 export function reviewReply(plan: Plan, reply: TailorSuccess): Tailoring {
   const { resume, target, meanings } = plan.input;
-  const outcomes = plan.content.bullets.flatMap((sent, place) => {
-    const item = plan.sent[place];
-    return item ? outcomeOf(plan, item, sent, reply) : [];
+  const answers = answersIn(reply, plan);
+  const wordings = target.terms.flatMap((term) => term.wordings);
+  const outcomes = plan.sent.map((item, place): Outcome => {
+    const { wording, withheld } = answers[place] ?? {};
+    if (wording === undefined) return { item, withheld };
+    return 'kind' in item ? reviewSummary(item, wording, wordings) : reviewLine(item, wording, plan.elsewhere);
   });
   const worded = outcomes.flatMap(({ change }) => change ?? []);
   const withheld = outcomes.flatMap(({ item, withheld: kind }) => (kind ? { item, kind } : []));

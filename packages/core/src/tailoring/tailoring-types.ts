@@ -17,6 +17,8 @@ export type Edit =
 export const SECTIONS_ID = 'all-sections';
 export const SUMMARY_ID = 'tailored-summary';
 
+export const STILL_TRUE = 'Is this still true?';
+
 export const partId = (lineId: string, index: number): string => `${lineId}.${index + 1}`;
 
 /** A sentence that we wrote, and the user's own words or dates that it rests on. */

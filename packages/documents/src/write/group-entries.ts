@@ -1,13 +1,9 @@
-import type { Entry } from '@honest-resume/core/resume';
-
-/** What templates and anonymized resumes say in place of a name. Two of these are not one employer. */
-const UNNAMED_EMPLOYER =
-  /^\W*((company|employer|organi[sz]ation|business|school)( name)?|confidential|undisclosed|various|n\/a)\W*$/i;
+import { isPlaceholderName, type Entry } from '@honest-resume/core/resume';
 
 const shareOrganization = (a: Entry, b: Entry): boolean =>
   a.organization !== '' &&
   a.organization === b.organization &&
-  !UNNAMED_EMPLOYER.test(a.organization) &&
+  !isPlaceholderName(a.organization) &&
   a.title !== '' &&
   b.title !== '';
 

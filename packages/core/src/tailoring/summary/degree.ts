@@ -5,11 +5,10 @@ import { findDegreeNames } from '../../requirements';
 import { entriesOf, type Resume } from '../../resume';
 import { relevanceTo } from '../selection/relevance';
 import type { SourcedSentence } from '../tailoring-types';
+import { withArticle } from '../wording/sentence-edits';
 
 const NEAR_ENOUGH = 0.3;
 const SUBJECT = /^\s*(?:degree)?\s*(?:in |[,:–-] ?)(\p{Lu}[\p{L}&/ ]{2,45})$/u;
-/** "An M.S." and "an Associate of Arts", but "a Master of Science". */
-const VOWEL_SOUND = /^(?:[AEIO]|[FHLMNRS][.A-Z])/;
 
 interface DegreeInput {
   resume: Resume;
@@ -31,7 +30,7 @@ export function degreeOf({ resume, target, today, meanings }: DegreeInput): Sour
   const best = maxBy(degrees, ({ subject }) => relevanceOf(subject));
   if (!best || relevanceOf(best.subject) < NEAR_ENOUGH) return undefined;
   return {
-    text: `${VOWEL_SOUND.test(best.name) ? 'an' : 'a'} ${best.name} in ${best.subject}`,
+    text: `${withArticle(best.name)} in ${best.subject}`,
     sources: [best.title],
   };
 }

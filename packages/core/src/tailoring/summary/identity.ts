@@ -22,9 +22,11 @@ const CLOSENESS = { exact: 1, family: 0.7, different: 0 };
 const LOST_PER_YEAR = 0.05;
 const FEWEST_YEARS = 2;
 const LEAST_LIKENESS = 0.3;
+/** Anything longer that does not look like a title is more likely a misread line. */
+const SHORT_TITLE = 3;
 
 /** Each title that a heading such as "Bookkeeper / Office Manager" holds, cased as in a sentence. */
-function titlesOf({ title }: Entry): string[] {
+export function titlesOf({ title }: Entry): string[] {
   const shouts = (word: string) =>
     word.length > 4 || (isOrdinaryWord(word) && word.length > 2) || !isAcronym(word);
   const calm = (text: string) =>
@@ -33,8 +35,8 @@ function titlesOf({ title }: Entry): string[] {
       : text;
   return title
     .split(/\s*[|;]\s*|\s*\/\s+|\s+\/\s*|(?<=\S \S+)\/(?=\S+ \S)/)
-    .map((part) => capitalized(calm(cleanTitle(part))))
-    .filter((part) => titleLikeness(part) >= LEAST_LIKENESS);
+    .map((part) => capitalized(calm(cleanTitle(part.replace(/(?<=\S \S+), .*/, '')))))
+    .filter((part) => part && (titleLikeness(part) >= LEAST_LIKENESS || part.split(' ').length <= SHORT_TITLE));
 }
 
 export function identityOf(

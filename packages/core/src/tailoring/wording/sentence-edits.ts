@@ -37,3 +37,8 @@ export const listed = (items: string[]): string =>
   [items.slice(0, -1).join(', '), items.at(-1)].filter(Boolean).join(' and ');
 
 export const quoted = (texts: string[]): string => listed(texts.map((text) => `“${text}”`));
+
+/** "RN" and "M.S." are read letter by letter. */
+const VOWEL_SOUND = /^(?:[AEFHILMNORSX](?![a-z])|(?![Uu](?:ni|s[ae]|ti)|[Ee]u|U[^a-z])[AEIOUaeiou]|[Hh]our)/;
+
+export const withArticle = (name: string): string => `${VOWEL_SOUND.test(name) ? 'an' : 'a'} ${name}`;

@@ -1,0 +1,32 @@
+import { readLine } from '../../text';
+import { replaced, uncapitalized, withoutStop } from '../wording/sentence-edits';
+import { inVoice, voiceOf } from '../wording/tense';
+
+const WORDS = { fewest: 4, most: 34 };
+
+/** A bullet told by its writer, in two parts so that "also" can go between: "I" and "led 12 workshops". */
+export type Telling = [subject: string, rest: string];
+
+/** "Did counts, got accuracy up" passes in a bullet, and needs its "and" in a sentence. */
+function withoutSplice(text: string): string {
+  const [first, second, third] = readLine(text).deeds.filter(({ role }) => role === 'main');
+  const isSpliced = first && !third && second?.word.gap === ', ' && !second.subject;
+  return isSpliced ? replaced(text, [{ start: second.word.start - 2, end: second.word.start, text: ' and ' }]) : text;
+}
+
+/** None where the bullet would not make a sentence. `isOver` says whether its job has ended. */
+export function inFirstPerson(line: string, isOver: boolean): Telling | undefined {
+  const text = withoutSplice(withoutStop(line));
+  const { words, opening } = readLine(text);
+  const isOneSentence = !/[.!?:] /.test(text.replace(/\b(?:\p{Lu}\.)+|\b(?:etc|e\.g|i\.e|vs)\./gu, ''));
+  if (!isOneSentence || words.length < WORDS.fewest || words.length > WORDS.most) return undefined;
+  if (words[0]?.text === 'I') return ['I', text.slice(2)];
+  if (/^(?:responsible for|in charge of) /i.test(text)) return [isOver ? 'I was' : 'I am', uncapitalized(text)];
+  if (!opening || opening.form === 'gerund') return undefined;
+  if (opening.passive) return ['I was', uncapitalized(text)];
+  const [voice, wanted] = [voiceOf(text), isOver ? 'past' : 'base'] as const;
+  const said = !voice || voice === 'past' || voice === wanted ? text : inVoice(text, wanted);
+  if (said) return ['I', uncapitalized(said)];
+  // This needs no verb to change.
+  return voice === 'base' ? ['my job was', `to ${uncapitalized(text)}`] : undefined;
+}

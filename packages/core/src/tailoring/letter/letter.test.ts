@@ -1,0 +1,82 @@
+import { describe, expect, it } from 'vitest';
+import { inFirstPerson, letterParagraphs, paragraphText, planLetter, reviewLetter, type LetterInput } from '..';
+import { buildResume, meanings, rows } from '../../testing';
+import { replyWith, targetOf, TODAY } from '../testing/tailor';
+
+const resume = buildResume({
+  roles: [
+    { title: 'Career Break', organization: '', startDate: '2025-02', bullets: [] },
+    {
+      title: 'Payroll Clerk',
+      startDate: '2018-01',
+      endDate: '2025-01',
+      bullets: [
+        'Ran payroll for 140 employees in ADP',
+        'Cut paycheck errors from 12 a month to 2 by rebuilding the timesheet audit',
+        'Trained 5 supervisors on the timekeeping system',
+        'Prepared quarterly tax filings for 3 states',
+        'Resolved about 20 pay questions a week from staff',
+        'Watered the office plants',
+      ],
+    },
+  ],
+  education: [{ title: 'A.A.S., Accounting', endDate: '2017' }],
+  skills: ['Excel'],
+});
+const target = { ...targetOf(['ADP', 'tax filings', 'Excel', 'Workday'], 'Payroll Specialist'), company: 'Brightwell Foods' };
+const planWith = (more: Partial<LetterInput> = {}) =>
+  planLetter({ resume, target, meanings, today: TODAY, hiddenWords: [], why: '', meetsTurn: false, ...more });
+const textOf = (more?: Partial<LetterInput>) => letterParagraphs(planWith(more).letter).join('\n');
+
+describe('a letter with no model', () => {
+  it('answers the posting’s needs with the person’s own work, and names no skill that they lack', () => {
+    expect(textOf()).toContain('I am applying for the Payroll Specialist position at Brightwell Foods.');
+    expect(textOf()).toMatch(/experience with ADP\. .*I ran payroll for 140 employees in ADP\./);
+    expect(textOf()).not.toMatch(/Workday|plants/);
+    expect(textOf().split(/\s/).length).toBeGreaterThanOrEqual(150);
+  });
+
+  it('gives every sentence about the person its sources', () => {
+    const sentences = planWith().letter.paragraphs.flatMap((paragraph) => paragraph.sentences);
+    expect(sentences.filter(({ text, sources }) => /\d/.test(text) && sources.length === 0)).toEqual([]);
+  });
+
+  it('takes the reason for applying from the user alone, and never sends it', () => {
+    const why = 'because my aunt Rosa worked there';
+    expect(textOf({ why })).toContain('I am applying because my aunt Rosa worked there.');
+    expect(JSON.stringify(planWith({ why }).content)).not.toMatch(/aunt|Rosa|Larkfield|Brightwell|Teague|20\d\d/);
+  });
+
+  it('speaks of a career break only when asked to', () => {
+    expect(planWith().hasTurn).toBe(true);
+    expect(textOf()).not.toContain('break');
+    expect(textOf({ meetsTurn: true })).toContain('I have been on a career break since Feb 2025');
+  });
+});
+
+describe('a model’s paragraph', () => {
+  const plan = planWith();
+  const sent = plan.content.bullets[0]!.text;
+  const review = (after: string) => reviewLetter(plan, replyWith(['1', after]));
+
+  it.each(['I saved $40,000.', 'I also administered Workday.'])('that adds "%s" is withheld', (lie) => {
+    expect(review(`${sent} ${lie}`)).toEqual({ ...plan.letter, withheld: 1 });
+  });
+
+  it('in other words is not used until the user says that it is still true', () => {
+    const paragraph = review(`${sent} I kept at it.`).paragraphs[1]!;
+    expect(paragraphText(paragraph)).not.toContain('kept at it');
+    expect(paragraphText({ ...paragraph, accepted: true })).toMatch(/Larkfield Supply.*kept at it/);
+  });
+});
+
+it.each(
+  rows(`
+  Led 12 workshops for staff. | I led 12 workshops for staff
+  Prepare invoices for 40 clients | I prepared invoices for 40 clients
+  Responsible for a crew of 9 | I was responsible for a crew of 9
+  Help train, develop and grow kitchen staff | my job was to help train, develop and grow kitchen staff
+  Rebuilt the pick area, cut errors by 20% | I rebuilt the pick area and cut errors by 20%`),
+)('tells "%s", of a job that is over, as "%s"', (line, told) => {
+  expect(inFirstPerson(line!, true)?.join(' ')).toBe(told);
+});

@@ -1,0 +1,92 @@
+import { entriesOf, formatDate, isCareerBreak, isPlaceholderName, oneLine, sentencesOf, type Entry } from '../../resume';
+import { monthsSince } from '../../scoring';
+import { compareTitles } from '../../vocabulary';
+import type { Offer, OfferInput } from '../offer';
+import { distinct, provenClaims } from '../summary/claims';
+import { degreeOf } from '../summary/degree';
+import { identityOf, titlesOf } from '../summary/identity';
+import type { SourcedSentence } from '../tailoring-types';
+import { capitalized, listed, withArticle } from '../wording/sentence-edits';
+import type { Case } from './proofs';
+
+const MOST_SKILLS = 5;
+const YOUR_ANSWER = 'Your answer to “Why this employer?”';
+
+const claimsNothing = (text: string): SourcedSentence => ({ text, sources: [] });
+const headingOf = ({ title, organization }: Entry): string => [title, organization].filter(Boolean).join(', ');
+const employerOf = ({ organization }: Entry): string => (isPlaceholderName(organization) ? '' : organization);
+
+/** The user's reasons, as they gave them. */
+const reasonsIn = (why: string): SourcedSentence[] =>
+  sentencesOf(oneLine(why)).map(({ text }) => {
+    const sentence = /^because\b/i.test(text) ? `I am applying b${text.slice(1)}` : capitalized(text);
+    return { text: /[.!?]["”']?$/.test(sentence) ? sentence : `${sentence}.`, sources: [YOUR_ANSWER] };
+  });
+
+export function openingOf({ resume, target, today, meanings }: OfferInput, why: string): SourcedSentence[] {
+  const identity = identityOf(resume, target.title, today, meanings);
+  const job = target.title ? `the ${target.title} position` : 'this position';
+  const isNow = identity?.roles.some((role) => monthsSince(role, today) === 0);
+  const self = identity && {
+    text: `I ${isNow ? 'am' : 'have worked as'} ${withArticle(identity.title)}${identity.years ? `${isNow ? '' : ','} with ${identity.years}` : ''}.`,
+    sources: [identity.working],
+  };
+  const applying = `I am applying for ${job}${target.company && ` at ${target.company}`}`.replace(/\.?$/, '.');
+  return [claimsNothing(applying), ...(self ? [self] : []), ...reasonsIn(why)];
+}
+
+/** Where the work was done. A job is named once, and after that is "there". */
+function settingOf(entry: Entry, earlier: Entry[]): string {
+  if (earlier.at(-1) === entry) return earlier.length > 1 ? 'In that job' : 'In the same role';
+  const [[title], employer] = [titlesOf(entry), employerOf(entry)];
+  if (title && !(employer && earlier.includes(entry))) return `As ${withArticle(title)}${employer && ` at ${employer}`}`;
+  if (employer) return `At ${employer}`;
+  return entry.title ? `In my work on ${entry.title}` : 'In other work';
+}
+
+export function sentencesFor({ proofs }: Case, earlier: Case[]): SourcedSentence[] {
+  const [{ entry }] = proofs;
+  const setting = settingOf(entry, earlier.map(({ proofs: [first] }) => first.entry));
+  return proofs.map(({ deed: [subject, rest], sources }, at) => ({
+    text: `${[`${setting}, ${subject}`, `${capitalized(subject)} also`, `In addition, ${subject}`][at]} ${rest}.`,
+    sources: at === 0 ? [headingOf(entry), ...sources] : sources,
+  }));
+}
+
+export function qualificationsOf(input: OfferInput, { matches }: Offer, alreadySaid: string): SourcedSentence[] {
+  const degree = degreeOf(input);
+  const claims = distinct(provenClaims(matches, () => true), alreadySaid);
+  const licenses = claims.filter(({ isLicense }) => isLicense).slice(0, MOST_SKILLS);
+  const skills = claims.filter(({ isLicense }) => !isLicense).slice(0, MOST_SKILLS);
+  const naming = (some: typeof claims, sentence: (names: string) => string): SourcedSentence[] =>
+    some.length > 0
+      ? [{ text: sentence(listed(some.map(({ name }) => name))), sources: [...new Set(some.map(({ source }) => source))] }]
+      : [];
+  return [
+    ...naming(skills, (names) => `I also have experience with ${names}, which you ask for.`),
+    ...(degree ? [{ ...degree, text: `I hold ${degree.text}.` }] : []),
+    ...naming(licenses, (names) => `My qualifications ${degree ? 'also ' : ''}include ${names}.`),
+  ];
+}
+
+/** A career break, or else a change of trade, in plain words. None where the resume shows neither. */
+export function turnOf({ resume, target, today, meanings }: OfferInput): SourcedSentence[] {
+  const [away] = entriesOf(resume, 'experience').filter(isCareerBreak);
+  if (away?.startDate) {
+    const [from, to] = [formatDate(away.startDate), formatDate(away.endDate)];
+    const text =
+      away.endDate === 'present'
+        ? `I have been on a career break since ${from}, and am now returning to work.`
+        : `I took a career break ${to && to !== from ? `from ${from} to ${to}` : `in ${from}`}.`;
+    return [{ text, sources: [headingOf(away)] }];
+  }
+  const identity = identityOf(resume, target.title, today, meanings);
+  if (!identity || compareTitles(identity.title, target.title) !== 'different') return [];
+  const text = `This would be a change of role for me: my background is as ${withArticle(identity.title)}, and the work above is what I would bring to it.`;
+  return [{ text, sources: [identity.working] }];
+}
+
+export const farewellOf = ({ target }: OfferInput): SourcedSentence[] => [
+  claimsNothing(`I would be glad to talk through any of this, and how it would apply ${target.company ? `at ${target.company}` : 'in this role'}`.replace(/\.?$/, '.')),
+  claimsNothing('Thank you for reading my application.'),
+];
