@@ -94,8 +94,13 @@ describe('tailor', () => {
   });
 
   test('--yes lists a skill that the user vouches for, and only one that the posting names', async () => {
-    expect((await run(`${TAILOR} --accept-all --yes salesforce --out -`)).stdout).toMatch(/SKILLS\n.*Salesforce/);
-    expect(await run(`${TAILOR} --yes juggling`)).toMatchObject({ code: 2, stderr: expect.stringContaining('key terms') });
+    expect((await run(`${TAILOR} --accept-all --yes salesforce --out -`)).stdout).toMatch(
+      /SKILLS\n.*Salesforce/,
+    );
+    expect(await run(`${TAILOR} --yes juggling`)).toMatchObject({
+      code: 2,
+      stderr: expect.stringContaining('key terms'),
+    });
   });
 
   test('a model that fails gives exit code 3 and no file', async () => {

@@ -57,7 +57,8 @@ async function warm([first, ...others]: LlamaChat[], { warmUp, signal }: Embedde
   const folder = await mkdtemp(join(tmpdir(), 'honest-resume-'));
   try {
     await first.sequence.saveStateToFile(join(folder, 'state'));
-    for (const { sequence } of others) await sequence.loadStateFromFile(join(folder, 'state'), { acceptRisk: true });
+    for (const { sequence } of others)
+      await sequence.loadStateFromFile(join(folder, 'state'), { acceptRisk: true });
   } finally {
     await rm(folder, { recursive: true });
   }
@@ -83,7 +84,10 @@ export async function loadEmbeddedModel(modelPath: string, options: EmbeddedOpti
     warningLogs: false,
     customWrapperSettings: { jinjaTemplate: { reasoning: false } },
   });
-  const idle = Array.from({ length: SLOTS }, () => new LlamaChat({ contextSequence: context.getSequence(), chatWrapper }));
+  const idle = Array.from(
+    { length: SLOTS },
+    () => new LlamaChat({ contextSequence: context.getSequence(), chatWrapper }),
+  );
   await warm(idle, options).catch(async (error: unknown) => {
     await llama.dispose();
     throw error;

@@ -64,7 +64,10 @@ function chatRequest({ instructions, examples, input, maxTokens }: Prompt, model
       ]),
       { role: 'user', content: input },
     ],
-    response_format: { type: 'json_schema', json_schema: { name: 'answer', strict: true, schema: ANSWER_SCHEMA } },
+    response_format: {
+      type: 'json_schema',
+      json_schema: { name: 'answer', strict: true, schema: ANSWER_SCHEMA },
+    },
     temperature: 0,
     // Also bounds the work of a server that misses our disconnect.
     max_tokens: maxTokens,

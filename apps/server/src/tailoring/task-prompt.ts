@@ -20,7 +20,10 @@ const example = (task: Task, answer: string) => ({
 
 const examples = lazy(() => [
   example(
-    { task: 'letter', text: 'At [EMPLOYER_A], I got the lunch line moving for around 200 kids a day. I also did the milk order.' },
+    {
+      task: 'letter',
+      text: 'At [EMPLOYER_A], I got the lunch line moving for around 200 kids a day. I also did the milk order.',
+    },
     'At [EMPLOYER_A], I kept the lunch line moving for around 200 children a day and handled the milk order.',
   ),
   example(

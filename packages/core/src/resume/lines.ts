@@ -87,4 +87,6 @@ export function withSeekingAsLine({ seeking, ...resume }: Resume): Resume {
 
 /** What templates and anonymized resumes put where a name belongs. It is kept as written, and names nobody. */
 export const isPlaceholderName = (name: string): boolean =>
-  /^\W*((company|employer|organi[sz]ation|business|school)( name)?|confidential|undisclosed|various|n\/a)\W*$/i.test(name);
+  /^\W*((company|employer|organi[sz]ation|business|school)( name)?|confidential|undisclosed|various|n\/a)\W*$/i.test(
+    name,
+  );

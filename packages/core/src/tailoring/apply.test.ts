@@ -20,7 +20,11 @@ const CHANGES = [
   change('skill', { kind: 'addSkill', lineId: 'skill:pos', after: 'POS' }),
   change('order', { kind: 'reorder', ownerId: 'role1', lineIds: ['role1-b3.1', 'role1-b1'] }),
   change('sections', { kind: 'reorder', ownerId: SECTIONS_ID, lineIds: ['summary', 'experience', 'skills'] }),
-  change('ask', { kind: 'reword', lineId: 'role1-b1', mergedIds: ['role1-b2'], after: 'Cleaned floors' }, { question: '?' }),
+  change(
+    'ask',
+    { kind: 'reword', lineId: 'role1-b1', mergedIds: ['role1-b2'], after: 'Cleaned floors' },
+    { question: '?' },
+  ),
 ];
 const [yes, no] = [{ accepted: true }, { accepted: false }];
 const textsAfter = (decisions: Decisions) => textsOf(applyChanges(resume, CHANGES, decisions));
@@ -32,13 +36,23 @@ describe('applying decisions', () => {
 
   it('makes every kind of change, and skips questions, on Accept All', () => {
     const result = applyChanges(resume, CHANGES, acceptAll(CHANGES, {}));
-    expect(textsOf(result)).toEqual(['Cashier.', 'Ran the till.', 'Swept and mopped', 'Excel', 'POS', 'First aid']);
+    expect(textsOf(result)).toEqual([
+      'Cashier.',
+      'Ran the till.',
+      'Swept and mopped',
+      'Excel',
+      'POS',
+      'First aid',
+    ]);
     expect(result.sections[0]?.heading).toBe('Summary');
   });
 
   it('keeps the user’s own wording and rejections through Accept All', () => {
     const decided = { merge: { accepted: true, text: 'Did the floors' }, split: no, order: no };
-    expect(textsAfter(acceptAll(CHANGES, decided)).slice(1, 3)).toEqual(['Did the floors', 'Ran the till. Locked up.']);
+    expect(textsAfter(acceptAll(CHANGES, decided)).slice(1, 3)).toEqual([
+      'Did the floors',
+      'Ran the till. Locked up.',
+    ]);
   });
 
   it('lets a wording that the user vouched for win over the rules’ own', () => {
@@ -62,7 +76,9 @@ describe('applying decisions', () => {
 
 it('gathers a job’s cuts on one card, and puts cards in the order of the page', () => {
   const cuts = ['skill1', 'role1-b1', 'role1-b2'].map((lineId) => change(lineId, { kind: 'remove', lineId }));
-  expect(cardsOf(resume, [...cuts, CHANGES[0]!]).map(({ place, changes }) => [place, changes.length])).toEqual([
+  expect(
+    cardsOf(resume, [...cuts, CHANGES[0]!]).map(({ place, changes }) => [place, changes.length]),
+  ).toEqual([
     ['Summary', 1],
     ['Office Assistant, Larkfield Supply', 2],
     ['Skills', 1],

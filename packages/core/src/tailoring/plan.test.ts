@@ -11,9 +11,16 @@ import { pastJob, planFor, replyWith, tailored, targetOf, textsOf, TODAY } from 
 
 describe('what is sent', () => {
   it('is the summary and the lines worth rewording, masked, and no title or skill', () => {
-    const bullets = ['Negotiated 12 vendor contracts', 'Got the Orrin order out in 2021', 'Logged Larkfield calls in Salesforce'];
+    const bullets = [
+      'Negotiated 12 vendor contracts',
+      'Got the Orrin order out in 2021',
+      'Logged Larkfield calls in Salesforce',
+    ];
     const resume = buildResume({ roles: [{ title: 'Sales Clerk', bullets }], skills: ['Teague method'] });
-    const target = { ...targetOf(['CRM', 'order processing'], 'Brightwell Sales Clerk'), company: 'Brightwell' };
+    const target = {
+      ...targetOf(['CRM', 'order processing'], 'Brightwell Sales Clerk'),
+      company: 'Brightwell',
+    };
     const { content } = planFor(resume, target, ['Orrin']);
     expect(content.bullets.map(({ task, terms }) => [task, terms])).toEqual([
       ['summary', undefined],
@@ -26,7 +33,9 @@ describe('what is sent', () => {
 
   it('is at most ten lines', () => {
     const roles = ['boxes', 'orders', 'parts', 'trucks'].map((thing) => ({
-      bullets: ['Got', 'Put', 'Took', 'Kept'].map((verb, at) => `${verb} ${at + 2}0 warehouse ${thing} out`),
+      bullets: ['Got', 'Put', 'Took', 'Kept'].map(
+        (verb, at) => `${verb} ${at + 2}0 warehouse ${thing} out the door daily`,
+      ),
     }));
     const { bullets } = planFor(buildResume({ roles }), targetOf(['shipping'], 'Warehouse Worker')).content;
     expect(bullets.filter(({ task }) => task !== 'summary')).toHaveLength(10);
@@ -34,7 +43,9 @@ describe('what is sent', () => {
 
   it('is refused for a resume with no lines, or in another language', () => {
     expect(() => planFor(buildResume({}), targetOf([]))).toThrow(/no lines to reword/);
-    expect(() => planFor({ ...buildResume(pastJob('Cociné')), language: 'es' }, targetOf([]))).toThrow(/English/);
+    expect(() => planFor({ ...buildResume(pastJob('Cociné')), language: 'es' }, targetOf([]))).toThrow(
+      /English/,
+    );
   });
 });
 
@@ -47,7 +58,9 @@ it('makes a valid request for any resume, and Accept All makes nothing up and lo
       expect(tailorRequestSchema.safeParse({ ...content, signedTransaction: '' }).error).toBeUndefined();
 
       const result = tailored(resume, target);
-      expect(checkResume(resume, result, TODAY).filter(({ verdict }) => verdict.kind === 'madeUp')).toEqual([]);
+      expect(checkResume(resume, result, TODAY).filter(({ verdict }) => verdict.kind === 'madeUp')).toEqual(
+        [],
+      );
       expect(rolesOf(result).map(({ id }) => id)).toEqual(rolesOf(resume).map(({ id }) => id));
       const after = provenMatches(result, target.terms, meanings);
       provenMatches(resume, target.terms, meanings).forEach(({ state }, at) => {
@@ -69,15 +82,29 @@ describe('what the free check promises', () => {
   });
 
   it('is what Accept All delivers with no model, and a model never delivers less', () => {
-    const inputs = fc.record({ resume: tailorable, layout: arbitraryLayout, target: arbitraryTarget, today: fc.constant(TODAY) });
+    const inputs = fc.record({
+      resume: tailorable,
+      layout: arbitraryLayout,
+      target: arbitraryTarget,
+      today: fc.constant(TODAY),
+    });
     fc.assert(
       fc.property(inputs, fc.nat(6), (input, dropped) => {
         const plan = planFor(input.resume, input.target);
         const totalAfter = (...rewrites: [string, string][]) =>
-          scoreTotal({ ...input, resume: withAllAccepted(input.resume, reviewReply(plan, replyWith(...rewrites)).changes) }, meanings);
+          scoreTotal(
+            {
+              ...input,
+              resume: withAllAccepted(input.resume, reviewReply(plan, replyWith(...rewrites)).changes),
+            },
+            meanings,
+          );
         const shortened = plan.content.bullets.map(({ id, text }): [string, string] => [
           id,
-          text.split(' ').filter((_, at) => at !== dropped).join(' '),
+          text
+            .split(' ')
+            .filter((_, at) => at !== dropped)
+            .join(' '),
         ]);
         const promised = reachOf(input, meanings).byRewording;
         expect(totalAfter()).toBe(promised);

@@ -1,4 +1,10 @@
-import { REQUEST_LIMITS, type TailorBullet, type TailorContent, type TailorSuccess, type WithheldKind } from '../contract';
+import {
+  REQUEST_LIMITS,
+  type TailorBullet,
+  type TailorContent,
+  type TailorSuccess,
+  type WithheldKind,
+} from '../contract';
 import { checkRewrite, type Rewrite } from '../honesty';
 import type { Target } from '../posting';
 import { sentencesOf, skillsOf, type Resume } from '../resume';
@@ -24,7 +30,11 @@ export interface Request {
 /** Masks the tasks, and numbers them from 1. */
 export function requestFor({ resume, target, hiddenWords }: RequestInput, tasks: Task[]): Request {
   const wordings = target.terms.map((term) => term.wordings);
-  const { hide, placeholders } = createMask(resume, [...hiddenWords, target.company].filter(Boolean), wordings.flat());
+  const { hide, placeholders } = createMask(
+    resume,
+    [...hiddenWords, target.company].filter(Boolean),
+    wordings.flat(),
+  );
   const bullets = tasks.map(({ text, task, terms = [] }, place): TailorBullet => {
     const masked = { id: String(place + 1), text: hide(text).slice(0, REQUEST_LIMITS.bulletLength), task };
     // A term that is itself private could only come back as a placeholder too many.
@@ -38,7 +48,8 @@ export function requestFor({ resume, target, hiddenWords }: RequestInput, tasks:
 
 /** A model's answer to a task, as the honesty check takes it. The facts of a summary or a letter are its sentences. */
 export const rewriteOf = ({ text, task, terms }: Task, after: string): Rewrite => ({
-  sources: task === 'summary' || task === 'letter' ? sentencesOf(text).map((sentence) => sentence.text) : [text],
+  sources:
+    task === 'summary' || task === 'letter' ? sentencesOf(text).map((sentence) => sentence.text) : [text],
   after,
   confirmed: task === 'clarity' ? [] : terms,
 });

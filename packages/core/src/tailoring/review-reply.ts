@@ -62,7 +62,9 @@ export function reviewReply(plan: Plan, reply: TailorSuccess): Tailoring {
   const outcomes = plan.sent.map((item, place): Outcome => {
     const { wording, withheld } = answers[place] ?? {};
     if (wording === undefined) return { item, withheld };
-    return 'kind' in item ? reviewSummary(item, wording, wordings) : reviewLine(item, wording, plan.elsewhere);
+    return 'kind' in item
+      ? reviewSummary(item, wording, wordings)
+      : reviewLine(item, wording, plan.elsewhere);
   });
   const worded = outcomes.flatMap(({ change }) => change ?? []);
   const withheld = outcomes.flatMap(({ item, withheld: kind }) => (kind ? { item, kind } : []));

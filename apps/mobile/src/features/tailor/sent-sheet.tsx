@@ -24,7 +24,12 @@ interface SentSheetProps {
   onClose: () => void;
 }
 
-const TASKS = { keyword: 'To bring in', clarity: 'To word well', summary: 'The summary', letter: 'A paragraph of the letter' };
+const TASKS = {
+  keyword: 'To bring in',
+  clarity: 'To word well',
+  summary: 'The summary',
+  letter: 'A paragraph of the letter',
+};
 
 const RECEIVERS: Record<StoreName, { server: string; proof: string }> = {
   local: {

@@ -11,7 +11,9 @@ export type Telling = [subject: string, rest: string];
 function withoutSplice(text: string): string {
   const [first, second, third] = readLine(text).deeds.filter(({ role }) => role === 'main');
   const isSpliced = first && !third && second?.word.gap === ', ' && !second.subject;
-  return isSpliced ? replaced(text, [{ start: second.word.start - 2, end: second.word.start, text: ' and ' }]) : text;
+  return isSpliced
+    ? replaced(text, [{ start: second.word.start - 2, end: second.word.start, text: ' and ' }])
+    : text;
 }
 
 /** None where the bullet would not make a sentence. `isOver` says whether its job has ended. */
@@ -21,7 +23,8 @@ export function inFirstPerson(line: string, isOver: boolean): Telling | undefine
   const isOneSentence = !/[.!?:] /.test(text.replace(/\b(?:\p{Lu}\.)+|\b(?:etc|e\.g|i\.e|vs)\./gu, ''));
   if (!isOneSentence || words.length < WORDS.fewest || words.length > WORDS.most) return undefined;
   if (words[0]?.text === 'I') return ['I', text.slice(2)];
-  if (/^(?:responsible for|in charge of) /i.test(text)) return [isOver ? 'I was' : 'I am', uncapitalized(text)];
+  if (/^(?:responsible for|in charge of) /i.test(text))
+    return [isOver ? 'I was' : 'I am', uncapitalized(text)];
   if (!opening || opening.form === 'gerund') return undefined;
   if (opening.passive) return ['I was', uncapitalized(text)];
   const [voice, wanted] = [voiceOf(text), isOver ? 'past' : 'base'] as const;

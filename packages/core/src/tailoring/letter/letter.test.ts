@@ -1,5 +1,12 @@
 import { describe, expect, it } from 'vitest';
-import { inFirstPerson, letterParagraphs, paragraphText, planLetter, reviewLetter, type LetterInput } from '..';
+import {
+  inFirstPerson,
+  letterParagraphs,
+  paragraphText,
+  planLetter,
+  reviewLetter,
+  type LetterInput,
+} from '..';
 import { buildResume, meanings, rows } from '../../testing';
 import { replyWith, targetOf, TODAY } from '../testing/tailor';
 
@@ -16,6 +23,7 @@ const resume = buildResume({
         'Trained 5 supervisors on the timekeeping system',
         'Prepared quarterly tax filings for 3 states',
         'Resolved about 20 pay questions a week from staff',
+        'Set up direct deposit and garnishments for new employees',
         'Watered the office plants',
       ],
     },
@@ -23,7 +31,10 @@ const resume = buildResume({
   education: [{ title: 'A.A.S., Accounting', endDate: '2017' }],
   skills: ['Excel'],
 });
-const target = { ...targetOf(['ADP', 'tax filings', 'Excel', 'Workday'], 'Payroll Specialist'), company: 'Brightwell Foods' };
+const target = {
+  ...targetOf(['ADP', 'tax filings', 'Excel', 'Workday'], 'Payroll Specialist'),
+  company: 'Brightwell Foods',
+};
 const planWith = (more: Partial<LetterInput> = {}) =>
   planLetter({ resume, target, meanings, today: TODAY, hiddenWords: [], why: '', meetsTurn: false, ...more });
 const textOf = (more?: Partial<LetterInput>) => letterParagraphs(planWith(more).letter).join('\n');
@@ -31,7 +42,7 @@ const textOf = (more?: Partial<LetterInput>) => letterParagraphs(planWith(more).
 describe('a letter with no model', () => {
   it('answers the posting’s needs with the person’s own work, and names no skill that they lack', () => {
     expect(textOf()).toContain('I am applying for the Payroll Specialist position at Brightwell Foods.');
-    expect(textOf()).toMatch(/experience with ADP\. .*I ran payroll for 140 employees in ADP\./);
+    expect(textOf()).toMatch(/calls for ADP\. .*I ran payroll for 140 employees in ADP\./);
     expect(textOf()).not.toMatch(/Workday|plants/);
     expect(textOf().split(/\s/).length).toBeGreaterThanOrEqual(150);
   });
@@ -44,7 +55,9 @@ describe('a letter with no model', () => {
   it('takes the reason for applying from the user alone, and never sends it', () => {
     const why = 'because my aunt Rosa worked there';
     expect(textOf({ why })).toContain('I am applying because my aunt Rosa worked there.');
-    expect(JSON.stringify(planWith({ why }).content)).not.toMatch(/aunt|Rosa|Larkfield|Brightwell|Teague|20\d\d/);
+    expect(JSON.stringify(planWith({ why }).content)).not.toMatch(
+      /aunt|Rosa|Larkfield|Brightwell|Teague|20\d\d/,
+    );
   });
 
   it('speaks of a career break only when asked to', () => {

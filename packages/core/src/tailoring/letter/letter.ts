@@ -24,7 +24,8 @@ export interface Letter {
   withoutModel?: TailorSuccess['withoutModel'];
 }
 
-export const sentencesText = (sentences: SourcedSentence[]): string => sentences.map(({ text }) => text).join(' ');
+export const sentencesText = (sentences: SourcedSentence[]): string =>
+  sentences.map(({ text }) => text).join(' ');
 
 export const paragraphText = ({ sentences, reworded, accepted, text }: LetterParagraph): string =>
   text ?? sentencesText(accepted && reworded ? reworded.sentences : sentences);

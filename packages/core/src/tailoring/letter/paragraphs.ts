@@ -1,4 +1,12 @@
-import { entriesOf, formatDate, isCareerBreak, isPlaceholderName, oneLine, sentencesOf, type Entry } from '../../resume';
+import {
+  entriesOf,
+  formatDate,
+  isCareerBreak,
+  isPlaceholderName,
+  oneLine,
+  sentencesOf,
+  type Entry,
+} from '../../resume';
 import { monthsSince } from '../../scoring';
 import { compareTitles } from '../../vocabulary';
 import type { Offer, OfferInput } from '../offer';
@@ -13,7 +21,8 @@ const MOST_SKILLS = 5;
 const YOUR_ANSWER = 'Your answer to “Why this employer?”';
 
 const claimsNothing = (text: string): SourcedSentence => ({ text, sources: [] });
-const headingOf = ({ title, organization }: Entry): string => [title, organization].filter(Boolean).join(', ');
+const headingOf = ({ title, organization }: Entry): string =>
+  [title, organization].filter(Boolean).join(', ');
 const employerOf = ({ organization }: Entry): string => (isPlaceholderName(organization) ? '' : organization);
 
 /** The user's reasons, as they gave them. */
@@ -31,7 +40,10 @@ export function openingOf({ resume, target, today, meanings }: OfferInput, why: 
     text: `I ${isNow ? 'am' : 'have worked as'} ${withArticle(identity.title)}${identity.years ? `${isNow ? '' : ','} with ${identity.years}` : ''}.`,
     sources: [identity.working],
   };
-  const applying = `I am applying for ${job}${target.company && ` at ${target.company}`}`.replace(/\.?$/, '.');
+  const applying = `I am applying for ${job}${target.company && ` at ${target.company}`}`.replace(
+    /\.?$/,
+    '.',
+  );
   return [claimsNothing(applying), ...(self ? [self] : []), ...reasonsIn(why)];
 }
 
@@ -39,28 +51,44 @@ export function openingOf({ resume, target, today, meanings }: OfferInput, why: 
 function settingOf(entry: Entry, earlier: Entry[]): string {
   if (earlier.at(-1) === entry) return earlier.length > 1 ? 'In that job' : 'In the same role';
   const [[title], employer] = [titlesOf(entry), employerOf(entry)];
-  if (title && !(employer && earlier.includes(entry))) return `As ${withArticle(title)}${employer && ` at ${employer}`}`;
+  if (title && !(employer && earlier.includes(entry)))
+    return `As ${withArticle(title)}${employer && ` at ${employer}`}`;
   if (employer) return `At ${employer}`;
   return entry.title ? `In my work on ${entry.title}` : 'In other work';
 }
 
 export function sentencesFor({ proofs }: Case, earlier: Case[]): SourcedSentence[] {
   const [{ entry }] = proofs;
-  const setting = settingOf(entry, earlier.map(({ proofs: [first] }) => first.entry));
+  const setting = settingOf(
+    entry,
+    earlier.map(({ proofs: [first] }) => first.entry),
+  );
   return proofs.map(({ deed: [subject, rest], sources }, at) => ({
     text: `${[`${setting}, ${subject}`, `${capitalized(subject)} also`, `In addition, ${subject}`][at]} ${rest}.`,
     sources: at === 0 ? [headingOf(entry), ...sources] : sources,
   }));
 }
 
-export function qualificationsOf(input: OfferInput, { matches }: Offer, alreadySaid: string): SourcedSentence[] {
+export function qualificationsOf(
+  input: OfferInput,
+  { matches }: Offer,
+  alreadySaid: string,
+): SourcedSentence[] {
   const degree = degreeOf(input);
-  const claims = distinct(provenClaims(matches, () => true), alreadySaid);
+  const claims = distinct(
+    provenClaims(matches, () => true),
+    alreadySaid,
+  );
   const licenses = claims.filter(({ isLicense }) => isLicense).slice(0, MOST_SKILLS);
   const skills = claims.filter(({ isLicense }) => !isLicense).slice(0, MOST_SKILLS);
   const naming = (some: typeof claims, sentence: (names: string) => string): SourcedSentence[] =>
     some.length > 0
-      ? [{ text: sentence(listed(some.map(({ name }) => name))), sources: [...new Set(some.map(({ source }) => source))] }]
+      ? [
+          {
+            text: sentence(listed(some.map(({ name }) => name))),
+            sources: [...new Set(some.map(({ source }) => source))],
+          },
+        ]
       : [];
   return [
     ...naming(skills, (names) => `I also have experience with ${names}, which you ask for.`),
@@ -87,6 +115,11 @@ export function turnOf({ resume, target, today, meanings }: OfferInput): Sourced
 }
 
 export const farewellOf = ({ target }: OfferInput): SourcedSentence[] => [
-  claimsNothing(`I would be glad to talk through any of this, and how it would apply ${target.company ? `at ${target.company}` : 'in this role'}`.replace(/\.?$/, '.')),
+  claimsNothing(
+    `I would be glad to talk through any of this, and how it would apply ${target.company ? `at ${target.company}` : 'in this role'}`.replace(
+      /\.?$/,
+      '.',
+    ),
+  ),
   claimsNothing('Thank you for reading my application.'),
 ];

@@ -34,8 +34,10 @@ const CASE = 'case-';
 const wordsIn = (letter: Letter): number => letterParagraphs(letter).join(' ').split(' ').length;
 
 /** The sentences of a case that tell of the person. Its lead names the posting's need, and is ours alone to word. */
-const factsOf = ({ sentences }: LetterParagraph): SourcedSentence[] => sentences.filter(({ sources }) => sources.length > 0);
-const casesIn = ({ paragraphs }: Letter): LetterParagraph[] => paragraphs.filter(({ id }) => id.startsWith(CASE));
+const factsOf = ({ sentences }: LetterParagraph): SourcedSentence[] =>
+  sentences.filter(({ sources }) => sources.length > 0);
+const casesIn = ({ paragraphs }: Letter): LetterParagraph[] =>
+  paragraphs.filter(({ id }) => id.startsWith(CASE));
 
 /** Writes a cover letter from the person's own lines, and masks the paragraphs that a model may word better. */
 export function planLetter(input: LetterInput): LetterPlan {
@@ -43,33 +45,54 @@ export function planLetter(input: LetterInput): LetterPlan {
   const obstacle = obstacleToTailoring(resume);
   if (obstacle) throw obstacle;
   if (why.length > LONGEST_WHY)
-    throw new InputError('why-too-long', `Keep your reasons to ${LONGEST_WHY} characters: two or three sentences.`);
+    throw new InputError(
+      'why-too-long',
+      `Keep your reasons to ${LONGEST_WHY} characters: two or three sentences.`,
+    );
   const offer = offerFor(input);
   const proofs = proofsOf(offer);
   if (proofs.length === 0)
-    throw new InputError('nothing-to-tailor', 'A letter is made of what you did. Add a bullet that starts with a verb, such as “Trained new staff”.');
+    throw new InputError(
+      'nothing-to-tailor',
+      'A letter is made of what you did. Add a bullet that starts with a verb, such as “Trained new staff”.',
+    );
   const turn = turnOf(input);
 
   function letterWith(cases: Case[]): Letter {
     const told = cases.map((one, at) => ({
       id: `${CASE}${at + 1}`,
-      sentences: [...(one.lead ? [{ text: one.lead, sources: [] }] : []), ...sentencesFor(one, cases.slice(0, at))],
+      sentences: [
+        ...(one.lead ? [{ text: one.lead, sources: [] }] : []),
+        ...sentencesFor(one, cases.slice(0, at)),
+      ],
     }));
     const said = sentencesText(told.flatMap(({ sentences }) => sentences));
     const paragraphs = [
       { id: 'opening', sentences: openingOf(input, why) },
       ...told,
-      { id: 'qualifications', sentences: [...qualificationsOf(input, offer, said), ...(input.meetsTurn ? turn : [])] },
+      {
+        id: 'qualifications',
+        sentences: [...qualificationsOf(input, offer, said), ...(input.meetsTurn ? turn : [])],
+      },
       { id: 'farewell', sentences: farewellOf(input) },
     ].filter(({ sentences }) => sentences.length > 0);
-    return { greeting: 'Dear Hiring Manager,', paragraphs, closing: 'Sincerely,', signature: resume.contact.fullName, withheld: 0 };
+    return {
+      greeting: 'Dear Hiring Manager,',
+      paragraphs,
+      closing: 'Sincerely,',
+      signature: resume.contact.fullName,
+      withheld: 0,
+    };
   }
 
   const cases = casesFor(proofs, target, meanings);
   let letter = letterWith(cases);
   while (wordsIn(letter) < WORDS.aim && addProof(cases, proofs, meanings)) letter = letterWith(cases);
   while (wordsIn(letter) > WORDS.most && cases.length > 1 && cases.pop()) letter = letterWith(cases);
-  const tasks = casesIn(letter).map((one) => ({ text: sentencesText(factsOf(one)), task: 'letter' as const }));
+  const tasks = casesIn(letter).map((one) => ({
+    text: sentencesText(factsOf(one)),
+    task: 'letter' as const,
+  }));
   return { letter, hasTurn: turn.length > 0, ...requestFor(input, tasks) };
 }
 
@@ -81,7 +104,10 @@ function reviewed(paragraph: LetterParagraph, wording: string): LetterParagraph 
   if (verdict.kind === 'madeUp') return undefined;
   const isWorse = isGarbled(text, wording) || dropsFigure(text, wording) || dropsName(text, wording);
   if (isWorse || wording === text || !/\bI\b.*\.$/.test(wording)) return paragraph;
-  const sentences = [...paragraph.sentences.filter((one) => !facts.includes(one)), ...withSources(wording, facts)];
+  const sentences = [
+    ...paragraph.sentences.filter((one) => !facts.includes(one)),
+    ...withSources(wording, facts),
+  ];
   return verdict.kind === 'supported'
     ? { ...paragraph, sentences }
     : { ...paragraph, reworded: { sentences, question: STILL_TRUE, dropped: verdict.dropped } };

@@ -50,7 +50,9 @@ export const proofsOf = ({ scales, drafts }: Offer): Proof[] =>
         const draft = drafts.get(line.id);
         const deed = draft && inFirstPerson(draft.plain, entry.endDate !== 'present');
         const weight = line.weight + line.strength - LOST_PER_YEAR * yearsAgo;
-        return draft && deed && (line.strength >= LEAST_STRENGTH || line.terms.length > 0) ? { line, entry, deed, sources: draft.sources, weight } : [];
+        return draft && deed && (line.strength >= LEAST_STRENGTH || line.terms.length > 0)
+          ? { line, entry, deed, sources: draft.sources, weight }
+          : [];
       }),
     ),
   );
@@ -59,11 +61,15 @@ export const proofsOf = ({ scales, drafts }: Offer): Proof[] =>
 function dutyIn({ text }: Need): string | undefined {
   const { words, opening, deeds } = readLine(text);
   const isOneDeed = deeds.every((deed) => deed === opening || deed.role !== 'main' || deed.form === 'base');
-  const isPlain = !/[;:()]/.test(text) && !words.some(({ lower }) => /^(we|our|us|you|your|etc)$/.test(lower));
+  const isPlain =
+    !/[;:()]/.test(text) && !words.some(({ lower }) => /^(we|our|us|you|your|etc)$/.test(lower));
   if (opening?.word.index !== 0 || !verbOf(opening.word.lower) || opening.form === 'past') return undefined;
-  if (!isOneDeed || !isPlain || tokensOf(text).length > LONGEST_NEED || opening.objects.length === 0) return undefined;
+  if (!isOneDeed || !isPlain || tokensOf(text).length > LONGEST_NEED || opening.objects.length === 0)
+    return undefined;
   const isInSentenceCase = words.filter(({ text, lower }) => text !== lower).length <= words.length / 3;
-  return isInSentenceCase ? inflect(opening.base, 'base') + withoutStop(text.slice(opening.word.end)).replace(/^(?=\S)/, ' ') : undefined;
+  return isInSentenceCase
+    ? inflect(opening.base, 'base') + withoutStop(text.slice(opening.word.end)).replace(/^(?=\S)/, ' ')
+    : undefined;
 }
 
 /** The strongest proofs that answer different needs. */
@@ -74,7 +80,10 @@ export function casesFor(proofs: Proof[], { title, needs = [] }: Target, meaning
   for (const proof of proofs) {
     const { line } = proof;
     const likeness = (text: string) => meanings.similarity(line.text, text);
-    const duty = maxBy(duties.filter((one) => !named.has(one) && likeness(one) >= ANSWERS_NEED), likeness);
+    const duty = maxBy(
+      duties.filter((one) => !named.has(one) && likeness(one) >= ANSWERS_NEED),
+      likeness,
+    );
     const claims = provenClaims(line.terms, (id) => id === line.id);
     const term = distinct(claims, [title, ...named].join(' ')).find(({ id }) => id === line.id)?.name;
     const turn = cases.filter(({ lead }) => lead).length;
@@ -86,15 +95,20 @@ export function casesFor(proofs: Proof[], { title, needs = [] }: Target, meaning
   }
   // The person's best work belongs in the letter even where no need is sure to be the one that it answers.
   const unused = proofs.filter((proof) => !cases.some((one) => one.proofs.includes(proof)));
-  for (const proof of unused.slice(0, Math.max(0, MOST_CASES - 1 - cases.length))) cases.push({ lead: '', proofs: [proof] });
+  for (const proof of unused.slice(0, Math.max(0, MOST_CASES - 1 - cases.length)))
+    cases.push({ lead: '', proofs: [proof] });
   return cases;
 }
 
 /** Adds the best unused proof to a case from the same job. Says whether there was one. */
 export function addProof(cases: Case[], proofs: Proof[], meanings: Meanings): boolean {
   for (const proof of proofs.filter((one) => !cases.some((told) => told.proofs.includes(one)))) {
-    const fit = ({ proofs: told }: Case) => meanings.similarity(told[0].line.text, proof.line.text) - SAME_WORK * told.length;
-    const home = maxBy(cases.filter(({ proofs: told }) => told[0].entry === proof.entry && told.length < 3), fit);
+    const fit = ({ proofs: told }: Case) =>
+      meanings.similarity(told[0].line.text, proof.line.text) - SAME_WORK * told.length;
+    const home = maxBy(
+      cases.filter(({ proofs: told }) => told[0].entry === proof.entry && told.length < 3),
+      fit,
+    );
     if (home) return home.proofs.push(proof) > 0;
     if (cases.length < MOST_CASES) return cases.push({ lead: '', proofs: [proof] }) > 0;
   }

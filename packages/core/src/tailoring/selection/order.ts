@@ -45,7 +45,9 @@ function readsInAnyOrder(lines: Line[]): boolean {
 
 export function orderBullets({ entry, lines }: WeighedJob, cutter: Cutter): Change[] {
   // Among lines that all stay, a result leads better than one more of the posting's words.
-  const was = lines.flatMap((line) => (cutter.isCut(line) ? [] : { ...line, weight: line.weight + line.strength / 2 }));
+  const was = lines.flatMap((line) =>
+    cutter.isCut(line) ? [] : { ...line, weight: line.weight + line.strength / 2 },
+  );
   const introduction = was.slice(0, was[0]?.prose ? 1 : 0);
   const [first, ...rest] = was.slice(introduction.length);
   if (!first || !readsInAnyOrder(was) || !rest.some(({ weight }) => weight > first.weight + WORTH_MOVING))

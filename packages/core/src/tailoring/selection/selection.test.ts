@@ -29,7 +29,10 @@ const NURSE = buildResume({
   certificates: ['Forklift operator'],
   skills: ['Hard worker', 'Spanish', 'Excel', 'Wound care', 'excel', 'Team player'],
 });
-const TARGET = targetOf(['Epic', 'wound care', 'patient assessment', 'medication safety'], 'Registered Nurse');
+const TARGET = targetOf(
+  ['Epic', 'wound care', 'patient assessment', 'medication safety'],
+  'Registered Nurse',
+);
 const bulletsAt = (resume: Resume, job: number) => rolesOf(resume)[job]?.bullets.map(({ text }) => text);
 
 describe('selection', () => {
@@ -43,13 +46,22 @@ describe('selection', () => {
 
   it('shrinks an old, unrelated job to its best line, and removes no job, degree or license', () => {
     expect(bulletsAt(result, 1)).toEqual(['Raised pastry sales 20% with a new display']);
-    const kept = ({ sections }: Resume) => sections.filter(({ kind }) => kind === 'education' || kind === 'certificates');
+    const kept = ({ sections }: Resume) =>
+      sections.filter(({ kind }) => kind === 'education' || kind === 'certificates');
     expect(kept(result)).toEqual(kept(NURSE));
   });
 
   it('drops traits and repeats, keeps a language, and puts the posting’s skills first', () => {
-    expect(skillsOf(result).map(({ text }) => text).slice(0, 3)).toEqual(['Wound care', 'Spanish', 'Excel']);
-    expect(skillsOf(result).map(({ text }) => text).join()).not.toMatch(/worker|player|excel/);
+    expect(
+      skillsOf(result)
+        .map(({ text }) => text)
+        .slice(0, 3),
+    ).toEqual(['Wound care', 'Spanish', 'Excel']);
+    expect(
+      skillsOf(result)
+        .map(({ text }) => text)
+        .join(),
+    ).not.toMatch(/worker|player|excel/);
   });
 
   it('never cuts the only line that shows a key term', () => {
@@ -66,21 +78,35 @@ describe('selection', () => {
   });
 
   it('moves no bullet that leans on its neighbor', () => {
-    expect(changesOf('reorder', pastJob('Charted patient care in Epic', `This ${RESULT}`), TARGET)).toEqual([]);
+    expect(changesOf('reorder', pastJob('Charted patient care in Epic', `This ${RESULT}`), TARGET)).toEqual(
+      [],
+    );
   });
 });
 
 // This also fails when the word table has been rebuilt and the weights have not.
 it.each([
-  ['Lowered shipping costs 12% by consolidating carriers', 'Answered the phone and took orders', 'Brought doughnuts to the Friday meeting'],
-  ['Raised first-time pass rates from 60% to 85%', 'Helped students with their reading', 'Always had a cheerful attitude'],
+  [
+    'Lowered shipping costs 12% by consolidating carriers',
+    'Answered the phone and took orders',
+    'Brought doughnuts to the Friday meeting',
+  ],
+  [
+    'Raised first-time pass rates from 60% to 85%',
+    'Helped students with their reading',
+    'Always had a cheerful attitude',
+  ],
 ])('rates "%s" over "%s" over "%s"', (...lines) => {
   const strengths = lines.map((line) => strengthOf(line, meanings));
   expect(strengths).toEqual([...strengths].sort((a, b) => b - a));
 });
 
 describe('fitting the page', () => {
-  const bullets = Array.from({ length: 7 }, (_, at) => `Assessed ${at + 2} ${['cardiac', 'burn', 'stroke', 'trauma', 'renal', 'cancer', 'infant'][at]} patients`);
+  const bullets = Array.from(
+    { length: 7 },
+    (_, at) =>
+      `Assessed ${at + 2} ${['cardiac', 'burn', 'stroke', 'trauma', 'renal', 'cancer', 'infant'][at]} patients`,
+  );
   const resume = buildResume({ roles: [{ title: 'Staff Nurse', bullets: [...bullets, RESULT] }] });
   const fourToAPage = async (version: Resume) => Math.ceil(bulletsOf(version).length / 4);
   const fit = async (pages: number | undefined, countPages = fourToAPage) => {

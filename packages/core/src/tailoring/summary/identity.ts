@@ -36,7 +36,9 @@ export function titlesOf({ title }: Entry): string[] {
   return title
     .split(/\s*[|;]\s*|\s*\/\s+|\s+\/\s*|(?<=\S \S+)\/(?=\S+ \S)/)
     .map((part) => capitalized(calm(cleanTitle(part.replace(/(?<=\S \S+), .*/, '')))))
-    .filter((part) => part && (titleLikeness(part) >= LEAST_LIKENESS || part.split(' ').length <= SHORT_TITLE));
+    .filter(
+      (part) => part && (titleLikeness(part) >= LEAST_LIKENESS || part.split(' ').length <= SHORT_TITLE),
+    );
 }
 
 export function identityOf(

@@ -8,13 +8,26 @@ const SKETCH: ResumeSketch = {
   summary: 'Seeking a challenging role. I speak Tagalog.',
   roles: [
     { title: 'Front Desk Agent', startDate: '2026-03', bullets: ['Ran payroll for the hotel'] },
-    { title: 'STAFF ACCOUNTANT', startDate: '2021-02', endDate: '2026-02', bullets: ['Posted journal entries', RESULT] },
-    { title: 'Junior Accountant', startDate: '2019-01', endDate: '2021-06', bullets: ['Prepared financial statements'] },
+    {
+      title: 'STAFF ACCOUNTANT',
+      startDate: '2021-02',
+      endDate: '2026-02',
+      bullets: ['Posted journal entries', RESULT],
+    },
+    {
+      title: 'Junior Accountant',
+      startDate: '2019-01',
+      endDate: '2021-06',
+      bullets: ['Prepared financial statements'],
+    },
   ],
   education: [{ title: 'B.S., Accounting', endDate: '2018' }],
   skills: ['QuickBooks', 'Excel'],
 };
-const TARGET = targetOf(['payroll', 'journal entries', 'financial statements', 'QuickBooks', 'Excel', 'SAP'], 'Senior Accountant');
+const TARGET = targetOf(
+  ['payroll', 'journal entries', 'financial statements', 'QuickBooks', 'Excel', 'SAP'],
+  'Senior Accountant',
+);
 const OURS =
   'Staff Accountant with 7 years in the field, including journal entries and financial statements. Cut the monthly close from 9 days to 5 by automating bank feeds. Holds a B.S. in Accounting; skills include QuickBooks and Excel.';
 
@@ -27,7 +40,11 @@ describe('a summary with no model', () => {
 
   it('gives each sentence its sources, and shows how the years were worked out', () => {
     expect(summary?.sentences?.map(({ sources }) => sources)).toEqual([
-      [expect.stringMatching(/Feb 2021 – Feb 2026.*7 years, with overlaps counted once/), 'Posted journal entries', 'Prepared financial statements'],
+      [
+        expect.stringMatching(/Feb 2021 – Feb 2026.*7 years, with overlaps counted once/),
+        'Posted journal entries',
+        'Prepared financial statements',
+      ],
       [RESULT],
       ['B.S., Accounting', 'QuickBooks', 'Excel'],
     ]);
@@ -46,14 +63,19 @@ describe('a summary with no model', () => {
 });
 
 describe('a model’s summary', () => {
-  const review = (after: string) => reviewReply(planFor(buildResume(SKETCH), TARGET), replyWith(['1', after.replace('B.S.', '[NAME_A]')]));
+  const review = (after: string) =>
+    reviewReply(planFor(buildResume(SKETCH), TARGET), replyWith(['1', after.replace('B.S.', '[NAME_A]')]));
   const summariesOf = (after: string) => review(after).changes.filter(({ kind }) => kind === 'summary');
 
   it('waits beside ours for the user’s yes, with sources', () => {
     const after = OURS.replace('. Cut', ', who trimmed').replace('; skills include', ' and works in');
     expect(summariesOf(after)).toMatchObject([
       { after: OURS },
-      { after, question: 'Is this still true?', sentences: [{ sources: expect.arrayContaining([RESULT]) }, {}] },
+      {
+        after,
+        question: 'Is this still true?',
+        sentences: [{ sources: expect.arrayContaining([RESULT]) }, {}],
+      },
     ]);
   });
 

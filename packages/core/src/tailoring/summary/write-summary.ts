@@ -133,5 +133,5 @@ export function writeSummary(input: SummaryInput, old: Line[]): SourcedSentence[
     if (!sentences.includes(next) && wordsIn(sentences) < WORDS.fewest)
       sentences.splice(closing ? -1 : sentences.length, 0, next);
   while (wordsIn(sentences) > WORDS.most) sentences.pop();
-  return sentences.length > 1 ? sentences.map(({ text, sources }) => ({ text, sources })) : [];
+  return first && sentences.length > 1 ? sentences.map(({ text, sources }) => ({ text, sources })) : [];
 }

@@ -34,4 +34,5 @@ export const changesOf = (kind: Change['kind'], sketch: ResumeSketch, target = t
 
 export const textsOf = (resume: Resume) => linesOf(resume).map(({ line }) => line.text);
 
-export const tailored = (resume: Resume, target: Target) => withAllAccepted(resume, tailor(resume, target).changes);
+export const tailored = (resume: Resume, target: Target) =>
+  withAllAccepted(resume, tailor(resume, target).changes);

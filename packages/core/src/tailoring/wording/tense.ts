@@ -40,10 +40,18 @@ export function inVoice(line: string, voice: Voice): string | undefined {
     !own.some((deed) => deed.word === word) &&
     (verbOf(word.lower)?.forms.includes(opening.form) || word.index <= opening.word.index + 2);
   // In "help train and develop staff", the last verb may be one more thing that was only helped with.
-  const mayServeAnother = deeds.some(({ role, word }) => role === 'purpose' && word.index < (own.at(-1)?.word.index ?? 0));
+  const mayServeAnother =
+    own.length > 1 &&
+    (opening.base === 'help' ||
+      deeds.some(({ role, word }) => role === 'purpose' && own.some((deed) => deed.word.index > word.index)));
   const hasOtherTense =
     deeds.some(({ role }) => role === 'subordinate') || words.some(({ part }) => part === 'auxiliary');
-  if (hasOtherTense || mayServeAnother || words.some(mayBeAnother) || !own.every(({ word }) => verbOf(word.lower)))
+  if (
+    hasOtherTense ||
+    mayServeAnother ||
+    words.some(mayBeAnother) ||
+    !own.every(({ word }) => verbOf(word.lower))
+  )
     return undefined;
   return replaced(
     line,

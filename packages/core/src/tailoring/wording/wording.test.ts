@@ -33,19 +33,25 @@ describe('with no model', () => {
 
   it('writes in the voice of a current job’s other bullets', () => {
     const roles = [{ bullets: ['Prepares orders for 30 stores', 'Responsible for ordering stock'] }];
-    expect(changesOf('reword', { roles }, targetOf(['purchasing'], 'Stock Clerk'))[0]?.after).toBe('Orders stock');
+    expect(changesOf('reword', { roles }, targetOf(['purchasing'], 'Stock Clerk'))[0]?.after).toBe(
+      'Orders stock',
+    );
   });
 
   it('puts a stray line of a job that is over into the past', () => {
-    const sketch = pastJob('Billed 40 clients a month', 'Collected $9,000 in late fees', 'Prepare 12 tax returns');
+    const sketch = pastJob(
+      'Billed 40 clients a month',
+      'Collected $9,000 in late fees',
+      'Prepare 12 tax returns',
+    );
     expect(changesOf('reword', sketch)).toMatchObject([{ after: 'Prepared 12 tax returns' }]);
   });
 
   it('joins two scraps about the same work', () => {
     const target = targetOf([], 'Bookkeeper');
-    expect(changesOf('reword', pastJob('Entered vendor invoices', 'Paid supplier bills'), target)).toMatchObject([
-      { after: 'Entered vendor invoices and paid supplier bills', mergedIds: ['role1-b2'] },
-    ]);
+    expect(
+      changesOf('reword', pastJob('Entered vendor invoices', 'Paid supplier bills'), target),
+    ).toMatchObject([{ after: 'Entered vendor invoices and paid supplier bills', mergedIds: ['role1-b2'] }]);
   });
 });
 
@@ -84,7 +90,12 @@ describe('a term that a line may show', () => {
   });
 
   it('goes under Skills, and into no line, where the yes was about a tool', () => {
-    const answered = setAnswer(resume, { kind: 'term', wording: 'Power BI', yes: true, place: { kind: 'skills' } });
+    const answered = setAnswer(resume, {
+      kind: 'term',
+      wording: 'Power BI',
+      yes: true,
+      place: { kind: 'skills' },
+    });
     const { sections } = tailored(answered, targetOf(['Power BI']));
     expect(sections.at(-1)?.skillGroups[0]?.skills).toMatchObject([{ text: 'Power BI' }]);
     expect(sections.at(-2)?.entries[0]?.bullets).toMatchObject([{ text: 'Handled AP for 85 vendors' }]);
