@@ -7,18 +7,19 @@ import {
   type Section,
   type SectionKind,
 } from '../resume';
-import { partId, SECTIONS_ID, SUMMARY_ID, type Change, type Decisions, type Edit } from './tailoring-types';
+import { partId, SECTIONS_ID, SUMMARY_ID, wholeIdOf, type Change, type Decisions, type Edit } from './tailoring-types';
 
 type EditOf<Kind> = Extract<Edit, { kind: Kind }>;
 
 const ofKind = <Kind extends Edit['kind']>(edits: Edit[], kind: Kind): EditOf<Kind>[] =>
   edits.filter((edit): edit is EditOf<Kind> => edit.kind === kind);
 
-/** Items that the order does not name keep their places after those it does. */
+/** Items that the order does not name keep their places after those it does. A line and its parts stand in for each other. */
 function inOrder<Item extends { id: string }>(items: Item[], ids: string[] | undefined): Item[] {
   if (!ids) return items;
   const places = new Map(ids.map((id, place) => [id, place]));
-  const placeOf = ({ id }: Item) => places.get(id) ?? ids.length;
+  const placeOf = ({ id }: Item) =>
+    places.get(id) ?? places.get(partId(id, 0)) ?? places.get(wholeIdOf(id)) ?? ids.length;
   return [...items].sort((a, b) => placeOf(a) - placeOf(b));
 }
 

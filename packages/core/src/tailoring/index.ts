@@ -1,5 +1,6 @@
 export { acceptAll, applyChanges, applyEdits, editsOf, lineIdsOf, withAllAccepted } from './apply';
 export { cardsOf, type ChangeCard } from './cards';
+export { editForYes } from './confirmed';
 export { diffWords, type DiffPart } from './diff-words';
 export { cutsToFit, fitted, type CountPages } from './fit';
 export { obstacleToTailoring, planTailoring, type Plan } from './plan';

@@ -20,6 +20,8 @@ export const SUMMARY_ID = 'tailored-summary';
 export const STILL_TRUE = 'Is this still true?';
 
 export const partId = (lineId: string, index: number): string => `${lineId}.${index + 1}`;
+/** The line that a part was split from. Any other line is its own whole. */
+export const wholeIdOf = (lineId: string): string => lineId.replace(/\.\d+$/, '');
 
 /** A sentence that we wrote, and the user's own words or dates that it rests on. */
 export interface SourcedSentence {

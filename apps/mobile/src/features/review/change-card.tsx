@@ -1,15 +1,15 @@
 import type { Reason } from '@honest-resume/core/contract';
-import { headingOf, type PlacedLine } from '@honest-resume/core/resume';
-import type { Change } from '@honest-resume/core/tailoring';
 import { memo } from 'react';
-import { Field } from '@/ui/field';
 import { Card, Row } from '@/ui/layout';
 import { Tag } from '@/ui/tag';
 import { Text } from '@/ui/text';
 import { useColors } from '@/ui/theme';
-import { ChangeControls, type ChangeControlsProps } from './change-controls';
-import { OrderDiff, WordDiff } from './diffs';
+import { isDecided, isUsed } from './cards';
+import { ChangeBody, type ChangeBodyProps } from './change-body';
+import { ChangeControls } from './change-controls';
+import { Replaced } from './diffs';
 import { signed } from './wording';
+import { UnusedWording, WordingField } from './wording-field';
 
 const REASONS: Record<Reason, string> = {
   keyword: 'Keyword',
@@ -20,36 +20,31 @@ const REASONS: Record<Reason, string> = {
   summary: 'Summary',
 };
 
-interface ChangeCardProps extends ChangeControlsProps {
+interface ChangeCardProps extends ChangeBodyProps {
   points: number;
-  /** Of the resume as it was tailored, by id and in its order. */
-  lines: Map<string, PlacedLine>;
+  /** Set while the user words the line themselves. */
+  typed: string | undefined;
+  /** The last wording that the user gave the line. */
+  written: string | undefined;
 }
 
-function placeOf(change: Change, lines: Map<string, PlacedLine>): string {
-  if (change.kind === 'seeking') return 'Headline';
-  if (change.kind === 'summary') return 'Summary';
-  const [lineId = ''] = change.kind === 'reorder' ? change.lineIds : [change.lineId];
-  const placed = lines.get(lineId);
-  return placed ? placed.entry?.title || headingOf(placed.section) : 'Headline';
-}
-
-export const ChangeCard = memo(function ChangeCard({ points, lines, ...controls }: ChangeCardProps) {
-  const { change, decision, typed, actions } = controls;
+export const ChangeCard = memo(function ChangeCard({ points, typed, written, unordered, ...props }: ChangeCardProps) {
+  const { card, decisions, actions } = props;
+  const [change] = card.changes;
+  const reason = REASONS[change.reason];
   const colors = useColors();
-  const place = placeOf(change, lines);
 
   return (
     <Card
       lazy
       role="group"
-      aria-label={`${REASONS[change.reason]} change in ${place}`}
-      style={decision?.accepted && { borderColor: colors.accent }}
+      aria-label={`${reason} change in ${card.place}`}
+      style={isUsed(card, decisions) && isDecided(card, decisions) && { borderColor: colors.accent }}
     >
       <Row wrap>
-        <Tag label={REASONS[change.reason]} />
-        <Text variant="small" tone="muted" style={placeStyle}>
-          {place}
+        <Tag label={reason} />
+        <Text variant="small" tone="muted" numberOfLines={2} style={placeStyle}>
+          {card.place !== reason && card.place}
         </Text>
         {points !== 0 && (
           <Text variant="label" tone={points > 0 ? 'accent' : 'attention'}>
@@ -57,34 +52,26 @@ export const ChangeCard = memo(function ChangeCard({ points, lines, ...controls 
           </Text>
         )}
       </Row>
-      {change.kind === 'reorder' ? (
-        <OrderDiff lines={lines} lineIds={change.lineIds} />
-      ) : (
-        <WordDiff before={change.before} after={typed ?? decision?.text ?? change.after} />
-      )}
-      {typed === undefined ? (
+      {actions && typed !== undefined ? (
         <>
-          <Text variant="small" tone="muted">
-            {change.explanation}
-          </Text>
-          {!!change.question && (
-            <Text variant="strong" tone={decision ? 'muted' : 'attention'}>
-              {change.question}
-            </Text>
-          )}
+          <Replaced text={change.before} />
+          <WordingField
+            typed={typed}
+            onType={(text) => actions.type(change.id, text)}
+            onUse={(text) => actions.acceptTyped(change, text)}
+          />
         </>
       ) : (
-        <Field
-          label="Your wording"
-          multiline
-          autoFocus
-          value={typed}
-          onChangeText={(text) => actions?.type(change, text)}
-        />
+        <>
+          <ChangeBody {...props} unordered={unordered} />
+          {actions && written && !decisions[change.id]?.text && written !== change.after && (
+            <UnusedWording text={written} onUse={(text) => actions.acceptTyped(change, text)} />
+          )}
+          <Row wrap>
+            <ChangeControls {...props} />
+          </Row>
+        </>
       )}
-      <Row wrap>
-        <ChangeControls {...controls} />
-      </Row>
     </Card>
   );
 });

@@ -1,86 +1,115 @@
-import { counted } from '@honest-resume/core/lists';
-import { linesOf } from '@honest-resume/core/resume';
+import { counted, sumOf } from '@honest-resume/core/lists';
+import type { Change } from '@honest-resume/core/tailoring';
 import { useMemo, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { Button } from '@/ui/button';
 import { CheckCheckIcon, ShieldCheckIcon, Undo2Icon } from '@/ui/icons';
 import { Row, Stack } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
+import { Section } from '@/ui/section';
 import { Heading, Text } from '@/ui/text';
 import { useGradually } from '@/ui/use-gradually';
+import { acceptableIn, changesIn, isDecided, isQuestion, type Card } from './cards';
 import { ChangeCard } from './change-card';
+import { baseOf, editsIn, verdictsOn, wordedLineOf } from './review';
 import { usePoints } from './use-points';
 import type { ReviewHandle } from './use-review';
+import { STILL_TRUE } from './wording';
 
 const CARDS_AT_A_TIME = 4;
 
 export function ChangeList({ review }: { review: ReviewHandle }) {
   const engine = useEngine();
-  const { application, changes, readOnly } = review;
-  const withheld = application.tailoring.withheld.length;
-  const undecided = changes.filter(({ id }) => !application.decisions[id]);
-  const onlyQuestionsLeft = undecided.length > 0 && undecided.every(({ question }) => question);
+  const { application, cards, readOnly } = review;
+  const { decisions, tailoring } = application;
+  const points = usePoints(review.scored);
+  const questions = cards.filter(isQuestion);
+  const others = cards.filter((card) => !isQuestion(card));
+  const unanswered = questions.filter((card) => !isDecided(card, decisions)).length;
 
   return (
-    <Stack>
-      <Row wrap spread>
-        <Heading>{changes.length > 0 ? counted(changes.length, 'change') : 'No changes'}</Heading>
-        {!readOnly && <AcceptAll review={review} />}
-      </Row>
-      {changes.length === 0 && (
-        <Text tone="muted">
-          We found nothing in your lines to improve for this posting without adding to them.
-        </Text>
+    <>
+      <Stack>
+        <Row wrap spread>
+          <Heading>{cards.length > 0 ? counted(cards.length, 'change') : 'No changes'}</Heading>
+          {!readOnly && <AcceptAll review={review} />}
+        </Row>
+        {cards.length === 0 && (
+          <Text tone="muted">
+            We found nothing in your lines to improve for this posting without adding to them.
+          </Text>
+        )}
+        {!readOnly && unanswered > 0 && unanswered === review.undecided && (
+          <Notice message={`${counted(unanswered, 'question')} below can be answered only by you.`} />
+        )}
+        <Cards review={review} cards={others} points={points} />
+        {tailoring.withheld.length > 0 && (
+          <Notice icon={ShieldCheckIcon} message={engine.withheldNote(tailoring.withheld.length)} />
+        )}
+      </Stack>
+      {questions.length > 0 && (
+        <Section
+          landmark
+          title={STILL_TRUE}
+          hint="These use new words, which are marked. Only you know whether they hold, so Accept All skips them."
+        >
+          <Cards review={review} cards={questions} points={points} />
+        </Section>
       )}
-      {!readOnly && onlyQuestionsLeft && (
-        <Notice message={`${counted(undecided.length, 'question')} below can be answered only by you.`} />
-      )}
-      <Cards review={review} />
-      {withheld > 0 && <Notice icon={ShieldCheckIcon} message={engine.withheldNote(withheld)} />}
-    </Stack>
+    </>
   );
 }
 
-function AcceptAll({ review: { application, changes, setDecisions } }: { review: ReviewHandle }) {
+function AcceptAll({ review: { application, cards, actions } }: { review: ReviewHandle }) {
   const { decisions } = application;
-  const all = useEngine().acceptAll(changes, decisions);
-  const acceptable = Object.keys(all).filter((id) => !decisions[id]);
-  const [sweptIds, setSweptIds] = useState<Set<string>>();
+  const acceptable = acceptableIn(cards, decisions);
+  const [swept, setSwept] = useState<Change[]>();
 
   function accept() {
-    setSweptIds(new Set(acceptable));
-    void setDecisions(all);
+    setSwept(acceptable);
+    actions.decide(verdictsOn(acceptable, { accepted: true }));
   }
   // Keeps whatever the user has rejected or reworded since.
-  function undo() {
-    const kept = Object.entries(decisions).filter(
-      ([id, { accepted, text }]) => !sweptIds?.has(id) || !accepted || text,
-    );
-    setSweptIds(undefined);
-    void setDecisions(Object.fromEntries(kept));
+  function undo(changes: Change[]) {
+    const untouched = changes.filter(({ id }) => decisions[id]?.accepted && !decisions[id].text);
+    setSwept(undefined);
+    actions.decide(verdictsOn(untouched, undefined));
   }
 
   if (acceptable.length > 0) return <Button label="Accept All" icon={CheckCheckIcon} onPress={accept} />;
-  return sweptIds && <Button label="Undo Accept All" icon={Undo2Icon} onPress={undo} />;
+  return swept && <Button label="Undo Accept All" icon={Undo2Icon} onPress={() => undo(swept)} />;
 }
 
-function Cards({ review }: { review: ReviewHandle }) {
-  const { application, readOnly } = review;
-  const { resume } = application.snapshot;
-  const lines = useMemo(() => new Map(linesOf(resume).map((placed) => [placed.line.id, placed])), [resume]);
-  const points = usePoints(review.scored);
+interface CardsProps {
+  review: ReviewHandle;
+  cards: Card[];
+  points: Map<string, number>;
+}
 
-  return useGradually(review.changes, CARDS_AT_A_TIME).map((change) => {
-    const decision = application.decisions[change.id];
-    const wasLeftOut = decision ? !decision.accepted : readOnly;
+function Cards({ review, cards, points }: CardsProps) {
+  const engine = useEngine();
+  const { scored, changes, typing, readOnly } = review;
+  const { decisions } = scored;
+  // An order is shown among the lines that it was made for: with the splits and cuts that are still on offer.
+  const unordered = useMemo(() => {
+    const shaping = changes.filter(({ kind }) => kind === 'split' || kind === 'remove');
+    const edits = editsIn(engine, { ...scored, decisions: engine.acceptAll(shaping, scored.decisions) });
+    return engine.applyEdits(
+      baseOf(scored),
+      edits.filter(({ kind }) => kind !== 'reorder'),
+    );
+  }, [engine, scored, changes]);
+  const pointsOf = ({ id }: Change) => ((decisions[id]?.accepted ?? !readOnly) ? (points.get(id) ?? 0) : 0);
+
+  return useGradually(cards, CARDS_AT_A_TIME).map((card) => {
+    const [change] = card.changes;
     return (
       <ChangeCard
-        key={change.id}
-        change={change}
-        lines={lines}
-        decision={decision}
-        points={wasLeftOut ? 0 : (points.get(change.id) ?? 0)}
-        typed={readOnly ? undefined : review.typing?.[change.id]}
+        key={card.id}
+        {...{ card, decisions, unordered }}
+        points={sumOf(changesIn(card), pointsOf)}
+        typed={typing.open[change.id]}
+        written={card.changes.length > 1 ? undefined : typing.written[wordedLineOf(engine, change) ?? change.id]}
         actions={readOnly ? undefined : review.actions}
       />
     );

@@ -1,5 +1,5 @@
-import type { PlacedLine } from '@honest-resume/core/resume';
-import type { DiffPart } from '@honest-resume/core/tailoring';
+import { headingOf, linesOf, type Resume } from '@honest-resume/core/resume';
+import type { Change, DiffPart } from '@honest-resume/core/tailoring';
 import { Fragment, memo } from 'react';
 import { Text as Span, View } from 'react-native';
 import { useEngine } from '@/on-demand';
@@ -28,6 +28,10 @@ function Wording({ parts, own }: { parts: DiffPart[]; own: 'added' | 'removed' }
   });
 }
 
+export const NewWords = ({ before, after }: { before: string; after: string }) => (
+  <Wording parts={useEngine().diffWords(before, after)} own="added" />
+);
+
 /** Both wordings in full, so that each reads as a sentence. */
 export const WordDiff = memo(function WordDiff({ before, after }: { before: string; after: string }) {
   const parts = useEngine().diffWords(before, after);
@@ -41,31 +45,79 @@ export const WordDiff = memo(function WordDiff({ before, after }: { before: stri
         </Labeled>
       )}
       <Labeled label={before ? 'After' : 'New line'}>
-        <Text>{after ? <Wording parts={parts} own="added" /> : 'The line is left out.'}</Text>
+        <Text>
+          <Wording parts={parts} own="added" />
+        </Text>
       </Labeled>
     </Stack>
   );
 });
 
-const MOST_SHOWN = 5;
+/** The start of a long text that a change replaces whole. The resume below has all of it. */
+export const Replaced = ({ text }: { text: string }) =>
+  !!text && (
+    <Labeled label="Before">
+      <Text variant="small" tone="muted" numberOfLines={3}>
+        {text}
+      </Text>
+    </Labeled>
+  );
+
+export const SplitDiff = ({ before, parts }: { before: string; parts: string[] }) => (
+  <Stack gap="sm">
+    <Replaced text={before} />
+    <Labeled label="After" gap="xs">
+      {parts.map((part, at) => (
+        <Row key={at} align="flex-start">
+          <Text aria-hidden tone="muted" style={{ flexShrink: 0 }}>
+            •
+          </Text>
+          <Text>{part}</Text>
+        </Row>
+      ))}
+    </Labeled>
+  </Stack>
+);
+
+const MOST_SHOWN = { lines: 3, names: 8 };
 
 interface OrderDiffProps {
-  lines: Map<string, PlacedLine>;
-  lineIds: string[];
+  /** In its old order, as it now reads. */
+  resume: Resume;
+  change: Extract<Change, { kind: 'reorder' }>;
 }
 
-/** The top of the new order, with where each line that rises stood before. */
-export const OrderDiff = memo(function OrderDiff({ lines, lineIds }: OrderDiffProps) {
+/** The top of the new order, with what rises marked. */
+export function OrderDiff({ resume, change }: OrderDiffProps) {
   const styles = useStyles();
-  const moved = new Set(lineIds);
-  const oldOrder = [...lines.keys()].filter((id) => moved.has(id));
-  const rows = lineIds.map((id, index) => {
-    const was = oldOrder.indexOf(id);
-    return { id, was, rises: was > index, text: lines.get(id)?.line.text };
+  const engine = useEngine();
+  const listIn = (version: Resume) =>
+    change.ownerId === engine.SECTIONS_ID
+      ? version.sections.map((section) => ({ id: section.id, text: headingOf(section), isName: true }))
+      : linesOf(version).flatMap(({ line, entry, group, section }) =>
+          (entry ?? group ?? section).id === change.ownerId ? { ...line, isName: !!group } : [],
+        );
+  const oldOrder = listIn(resume).map(({ id }) => id);
+  const rows = listIn(engine.applyEdits(resume, [change])).map((item, index) => {
+    const was = oldOrder.indexOf(item.id);
+    return { ...item, was, rises: was > index };
   });
-  // One line past the last that rises shows what it was moved above.
-  const telling = rows.findLastIndex(({ rises }) => rises) + 2;
-  const shown = rows.slice(0, Math.min(MOST_SHOWN, telling));
+
+  if (rows[0]?.isName) {
+    const shown = rows.slice(0, Math.max(MOST_SHOWN.names, rows.findLastIndex(({ rises }) => rises) + 1));
+    return (
+      <Text>
+        {shown.map(({ id, text, rises }, index) => (
+          <Fragment key={id}>
+            {index > 0 && ', '}
+            <Span style={rises && styles.added}>{text}</Span>
+          </Fragment>
+        ))}
+        {rows.length > shown.length && ` and ${rows.length - shown.length} more`}
+      </Text>
+    );
+  }
+  const shown = rows.slice(0, MOST_SHOWN.lines);
   return (
     <Stack gap="xs">
       {shown.map(({ id, was, rises, text }, index) => (
@@ -97,7 +149,7 @@ export const OrderDiff = memo(function OrderDiff({ lines, lineIds }: OrderDiffPr
       )}
     </Stack>
   );
-});
+}
 
 const useStyles = makeStyles((colors) => ({
   added: { color: colors.accent, backgroundColor: colors.accentWash, fontWeight: '600' },

@@ -1,3 +1,4 @@
+import type { TermMatch } from '@honest-resume/core/evidence';
 import { Fragment, useState } from 'react';
 import { Button } from '@/ui/button';
 import { Card, Row, Rule, Stack } from '@/ui/layout';
@@ -7,9 +8,9 @@ import { SkillSheet, type SkillClaim } from '../tailor/skill-sheet';
 import type { ReviewHandle } from './use-review';
 
 /** Worked out here from the whole resume, whatever the server said. */
-export function MissingSkills({ review }: { review: ReviewHandle }) {
+export function MissingSkills({ review, matches }: { review: ReviewHandle; matches: TermMatch[] }) {
   const [claim, setClaim] = useState<SkillClaim>();
-  const missing = review.scores.after.matches.filter(({ state }) => state === 'missing');
+  const missing = matches.filter(({ state }) => state === 'missing');
   if (missing.length === 0) return null;
 
   return (
@@ -45,7 +46,7 @@ export function MissingSkills({ review }: { review: ReviewHandle }) {
           resume={review.resume}
           claim={claim}
           onClose={() => setClaim(undefined)}
-          onApprove={review.addSkill}
+          onApprove={review.tell}
         />
       )}
     </Section>

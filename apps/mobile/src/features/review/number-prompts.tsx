@@ -6,21 +6,25 @@ import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
 import { showToast } from '@/ui/toast';
 import { NumberForm } from '../numbers/number-form';
-import { changeTo } from './review';
 import type { ReviewHandle } from './use-review';
 
-/** Each line for which a figure was invented; otherwise just the most promising, so that the review stays short. */
+/** Each kept line for which a figure was invented; otherwise just the most promising, so that the review stays short. */
 export function NumberPrompts({ review }: { review: ReviewHandle }) {
   const engine = useEngine();
-  const { application, resume } = review;
+  const { application, resume, changes } = review;
+  const { decisions, tailoring } = application;
   const all = useMemo(() => engine.numberPrompts(resume), [engine, resume]);
+  const changesTo = (lineId: string) =>
+    changes.filter((change) => change.kind !== 'reorder' && engine.lineIdsOf(change).includes(lineId));
   /** A figure goes into the wording that the user picks, so an undecided change comes first. */
-  const waits = (lineId: string) => {
-    const change = changeTo(application, lineId);
-    return !!change && !application.decisions[change.id];
-  };
-  const invented = all.filter(({ lineId }) => application.tailoring.needsNumberIds.includes(lineId));
-  const prompts = invented.length > 0 ? invented : all.filter(({ lineId }) => !waits(lineId)).slice(0, 1);
+  const waits = (lineId: string) =>
+    changesTo(lineId).some(({ id }) => !decisions[id]) &&
+    !changesTo(lineId).some(({ id }) => decisions[id]?.accepted);
+  const invented = all.filter(({ lineId }) => tailoring.needsNumberIds.includes(lineId));
+  const prompts =
+    invented.length > 0
+      ? invented
+      : all.filter(({ lineId, worthAsking }) => worthAsking && !waits(lineId)).slice(0, 1);
   if (prompts.length === 0) return null;
 
   return (
@@ -43,9 +47,9 @@ export function NumberPrompts({ review }: { review: ReviewHandle }) {
               resumeId={application.resumeId}
               prompt={prompt}
               onSave={async (text) =>
-                (await review.answerLine(prompt.lineId, { text })) && showToast('Saved')
+                (await review.giveFigure({ id: prompt.lineId, text })) && showToast('Saved')
               }
-              onDecline={() => review.answerLine(prompt.lineId, { declinedFigure: true })}
+              onDecline={() => review.declineFigure(prompt.lineId)}
             />
           </Card>
         ),

@@ -1,21 +1,19 @@
 import type { LayoutFacts } from '@honest-resume/core/resume';
 import type { Score } from '@honest-resume/core/scoring';
-import type { Change, Decisions } from '@honest-resume/core/tailoring';
+import type { Change } from '@honest-resume/core/tailoring';
 import type { Engine } from '@/on-demand';
-import { changesOf, finalResume, type Review } from './review';
-
-type Scorer = Pick<Engine, 'applyChanges' | 'meanings' | 'scoreResume' | 'scoreTotal'>;
+import { baseOf, changesOf, finalResume, ownEditsOf, type Review } from './review';
 
 const CLEAN_LAYOUT: LayoutFacts = { checked: true, columns: false, textInImages: false };
 
 /** With the imported layout, so that tailoring is not credited with what the export wins. */
-export const scoreAfter = (engine: Scorer, review: Review): Score =>
+export const scoreAfter = (engine: Engine, review: Review): Score =>
   engine.scoreResume({ ...review.snapshot, resume: finalResume(engine, review) }, engine.meanings);
 
 /** The changes that may move the score: those accepted, then those undecided. */
-function inPlay(review: Review): Change[] {
+function inPlay(engine: Engine, review: Review): Change[] {
   // Order and the "Seeking" line never score.
-  const scoring = changesOf(review).filter((change) => 'lineId' in change);
+  const scoring = changesOf(engine, review).filter(({ kind }) => kind !== 'reorder' && kind !== 'seeking');
   const { decisions } = review;
   return [
     ...scoring.filter(({ id }) => decisions[id]?.accepted),
@@ -23,15 +21,12 @@ function inPlay(review: Review): Change[] {
   ];
 }
 
-/** The score if just these changes were accepted, in any wording that the user gave them. */
-function totalWith(engine: Scorer, review: Review, changes: Change[]): number {
-  const decisions: Decisions = Object.fromEntries(
-    changes.map(({ id }) => [id, review.decisions[id] ?? { accepted: true }]),
-  );
-  return engine.scoreTotal(
-    { ...review.snapshot, resume: finalResume(engine, { ...review, decisions }) },
-    engine.meanings,
-  );
+/** The score with the user's own edits and just these changes, in any wording that the user gave them. */
+function totalWith(engine: Engine, review: Review, changes: Change[]): number {
+  const chosen = changesOf(engine, review).filter((change) => changes.includes(change));
+  const decisions = { ...Object.fromEntries(chosen.map(({ id }) => [id, { accepted: true }])), ...review.decisions };
+  const resume = engine.applyChanges(baseOf(review), chosen, decisions);
+  return engine.scoreTotal({ ...review.snapshot, resume }, engine.meanings);
 }
 
 export interface ReviewScores {
@@ -44,12 +39,10 @@ export interface ReviewScores {
   fromCleanLayout: number;
 }
 
-export function scoresOf(engine: Scorer, review: Review): ReviewScores {
-  const { snapshot, answered } = review;
+export function scoresOf(engine: Engine, review: Review): ReviewScores {
+  const { snapshot, answered, decisions } = review;
   const before = engine.scoreTotal(snapshot, engine.meanings);
-  const withAnswers = answered
-    ? engine.scoreTotal({ ...snapshot, resume: answered }, engine.meanings)
-    : before;
+  const withAnswers = answered || ownEditsOf(decisions).length > 0 ? totalWith(engine, review, []) : before;
   const after = scoreAfter(engine, review);
   const wasClean = !snapshot.layout.columns && !snapshot.layout.textInImages;
   const exported = wasClean
@@ -59,7 +52,7 @@ export function scoresOf(engine: Scorer, review: Review): ReviewScores {
     after,
     fromChanges: after.total - withAnswers,
     fromAnswers: withAnswers - before,
-    fromUndecided: totalWith(engine, review, inPlay(review)) - after.total,
+    fromUndecided: totalWith(engine, review, inPlay(engine, review)) - after.total,
     fromCleanLayout: exported.total - after.total,
   };
 }
@@ -75,11 +68,11 @@ interface Step {
  * undecided ones go on from there. This scores the resume many times, and awaits `pause` before each.
  */
 export async function pointsOf(
-  engine: Scorer,
+  engine: Engine,
   review: Review,
   pause: () => Promise<unknown>,
 ): Promise<Map<string, number>> {
-  const changes = inPlay(review);
+  const changes = inPlay(engine, review);
   const points = new Map<string, number>();
   const mayLose = ({ id, kind }: Change) => kind === 'remove' || !!review.decisions[id]?.text;
   async function stepAt(count: number): Promise<Step> {

@@ -1,44 +1,38 @@
 import { counted } from '@honest-resume/core/lists';
 import { router, useLocalSearchParams } from 'expo-router';
-import { useDeferredValue, useState } from 'react';
+import { useState } from 'react';
 import { Button } from '@/ui/button';
 import { DownloadIcon } from '@/ui/icons';
-import { Row, Stack } from '@/ui/layout';
+import { Row } from '@/ui/layout';
 import { Screen } from '@/ui/screen';
-import { Section } from '@/ui/section';
-import { Sheet } from '@/ui/sheet';
-import { Footnote, Text } from '@/ui/text';
+import { Footnote } from '@/ui/text';
 import { showToast } from '@/ui/toast';
 import { Tracker } from '../postings/tracker';
-import { ResumePaper } from '../resume/resume-paper';
 import { ChangeList } from './change-list';
-import { MissingSkills } from './missing-skills';
 import { NumberPrompts } from './number-prompts';
+import { OpenTerms } from './open-terms';
+import { PageFit } from './page-fit';
 import { ReviewSummary } from './review-summary';
+import { TailoredCopy } from './tailored-copy';
+import { halfTypedIn, UnfinishedSheet, type Finish } from './unfinished-sheet';
+import { usePageCount } from './use-page-count';
 import { useReview } from './use-review';
-
-const FINAL = 'Saving keeps this version as it is. You can start another from it.';
-
-type Finish = 'save' | 'export';
+import { FINAL } from './wording';
 
 export function ReviewScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
   const review = useReview(id);
-  const { application, changes, readOnly, scores, undecided } = review;
+  const { application, cards, readOnly, scores, undecided } = review;
   const [confirming, setConfirming] = useState<Finish>();
-  // The largest part of the screen, so a tap does not wait for it.
-  const settledResume = useDeferredValue(review.resume);
+  const pages = usePageCount(review.resume);
 
   const openExport = () => router.push(`/application/${id}/export?format=pdf`);
   const save = async () => {
     if (await review.save()) showToast('Saved');
   };
-  const finish = (how: Finish) => (how === 'save' ? void save() : openExport());
-  const ask = (how: Finish) => {
-    review.finishEdits();
-    if (undecided > 0) setConfirming(how);
-    else finish(how);
-  };
+  const finish = (how: Finish) => (how === 'Save' ? void save() : openExport());
+  const ask = (how: Finish) =>
+    undecided > 0 || halfTypedIn(review).length > 0 ? setConfirming(how) : finish(how);
 
   const footer = readOnly ? (
     <Button kind="primary" label="Export PDF" icon={DownloadIcon} onPress={openExport} />
@@ -46,12 +40,13 @@ export function ReviewScreen() {
     <>
       <Footnote aria-live="polite">
         Score {application.scoreBefore} → {scores.after.total}
-        {changes.length > 0 && ` · ${changes.length - undecided} of ${changes.length} decided`}
+        {cards.length > 0 && ` · ${cards.length - undecided} of ${cards.length} decided`}
+        {!!pages && ` · ${counted(pages, 'page')}`}
       </Footnote>
       {undecided === 0 && <Footnote>{FINAL}</Footnote>}
       <Row wrap>
-        <Button grow label="Export PDF" icon={DownloadIcon} onPress={() => ask('export')} />
-        <Button grow kind="primary" label="Save" onPress={() => ask('save')} />
+        <Button grow label="Export PDF" icon={DownloadIcon} onPress={() => ask('Export')} />
+        <Button grow kind="primary" label="Save" onPress={() => ask('Save')} />
       </Row>
     </>
   );
@@ -61,24 +56,19 @@ export function ReviewScreen() {
       // Saving starts again from the top, where the stage and note appear.
       key={String(readOnly)}
       title="Tailored Review"
-      parent={review.hasSource ? `/postings?resumeId=${application.resumeId}` : '/postings'}
+      parent={review.main ? `/postings?resumeId=${application.resumeId}` : '/postings'}
       footer={footer}
-      aside={
-        <Section title="Your tailored resume">
-          <Stack lazy>
-            <ResumePaper resume={settledResume} />
-          </Stack>
-        </Section>
-      }
+      aside={<TailoredCopy review={review} />}
     >
       <ReviewSummary review={review} />
       <Tracker application={application} update={review.update} />
       <ChangeList review={review} />
+      {!readOnly && <PageFit review={review} pages={pages} />}
+      <OpenTerms review={review} />
       {!readOnly && <NumberPrompts review={review} />}
-      <MissingSkills review={review} />
       {confirming && (
-        <UndecidedSheet
-          count={undecided}
+        <UnfinishedSheet
+          review={review}
           how={confirming}
           onClose={() => setConfirming(undefined)}
           onConfirm={() => {
@@ -88,29 +78,5 @@ export function ReviewScreen() {
         />
       )}
     </Screen>
-  );
-}
-
-interface UndecidedSheetProps {
-  count: number;
-  how: Finish;
-  onConfirm: () => void;
-  onClose: () => void;
-}
-
-function UndecidedSheet({ count, how, onConfirm, onClose }: UndecidedSheetProps) {
-  const footer = (
-    <>
-      <Button kind="primary" label="Keep reviewing" onPress={onClose} />
-      <Button label={how === 'save' ? 'Save without them' : 'Export without them'} onPress={onConfirm} />
-    </>
-  );
-  return (
-    <Sheet title={`${counted(count, 'change')} not decided`} onClose={onClose} footer={footer}>
-      <Text>
-        A line you have not decided stays as you wrote it.
-        {how === 'save' && ` ${FINAL}`}
-      </Text>
-    </Sheet>
   );
 }

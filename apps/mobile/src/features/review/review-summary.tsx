@@ -73,7 +73,7 @@ export function ReviewSummary({ review }: { review: ReviewHandle }) {
         <Notice
           tone="accent"
           title="Not charged"
-          message="No line could honestly be reworded to win points or read better, so this one is free."
+          message="We found no line to reword, add or cut, so this one is free."
         />
       )}
       {tailoring.withoutModel && (

@@ -1,23 +1,35 @@
 import type { Correction } from '@honest-resume/core/proofreading';
-import { updateLine, type Line, type Resume } from '@honest-resume/core/resume';
-import type { Change, Decision, Decisions } from '@honest-resume/core/tailoring';
+import { oneLine, type Line, type Resume } from '@honest-resume/core/resume';
+import type { Change } from '@honest-resume/core/tailoring';
 import { useCallback, useMemo } from 'react';
 import { useEngine } from '@/on-demand';
 import type { TailoredApplication } from '@/storage/applications';
 import { useApplication } from '@/storage/use-application';
-import { useDraft } from '@/storage/use-draft';
 import { useSourceResume } from '@/storage/use-saved-resume';
-import { answer, answerLine, changesOf, decide, finalResume, reword, textsOf } from './review';
+import { cardsIn, isDecided } from './cards';
+import { hideLine, withLineSaved, withoutFigure, withYeses, wordLine } from './own-edits';
+import {
+  answer,
+  changesOf,
+  decide,
+  finalResume,
+  inWords,
+  textsOf,
+  undo,
+  wordedLineOf,
+  type Verdicts,
+} from './review';
 import { scoreAfter, scoresOf } from './review-scores';
+import { useTyping } from './use-typing';
 
 export type ReviewHandle = ReturnType<typeof useReview>;
 
-/** What a card can do. They keep their identity, so that a tap on one card draws no other again. */
+/** What a card can do. They keep their identity, so that typing in one card draws no other again. */
 export interface ChangeActions {
-  /** Undefined takes the decision back. */
-  decide(change: Change, decision: Decision | undefined): void;
+  decide(verdicts: Verdicts): void;
+  undo(changes: Change[]): void;
   /** Undefined closes the field. */
-  type(change: Change, text: string | undefined): void;
+  type(fieldId: string, text: string | undefined): void;
   acceptTyped(change: Change, text: string): void;
 }
 
@@ -27,14 +39,16 @@ export function useReview(id: string) {
   const [application, update] = useApplication(id);
   const { snapshot, tailoring, decisions, answered, resumeId } = application;
   const source = useSourceResume(resumeId);
-  const [typing, setTyping] = useDraft<Record<string, string | undefined>>('edits', id);
+  const typing = useTyping(id);
+  const { type, remember } = typing;
 
   // Without the stage and the note, so that typing a note scores nothing.
   const scored = useMemo(
     () => ({ snapshot, tailoring, decisions, answered }),
     [snapshot, tailoring, decisions, answered],
   );
-  const changes = useMemo(() => changesOf(scored), [scored]);
+  const changes = useMemo(() => changesOf(engine, scored), [engine, scored]);
+  const cards = useMemo(() => cardsIn(engine, scored, changes), [engine, scored, changes]);
   const resume = useMemo(() => finalResume(engine, scored), [engine, scored]);
   const scores = useMemo(() => scoresOf(engine, scored), [engine, scored]);
 
@@ -46,51 +60,65 @@ export function useReview(id: string) {
       }),
     [engine, update],
   );
-  const actions = useMemo((): ChangeActions => {
-    const type: ChangeActions['type'] = (change, text) => setTyping((old) => ({ ...old, [change.id]: text }));
-    return {
+  const actions = useMemo(
+    (): ChangeActions => ({
       type,
-      decide: (change, decision) => revise((old) => decide(old, change.id, decision)),
-      acceptTyped(change, text) {
-        void revise((old) => reword(old, change, text));
-        type(change, undefined);
+      decide: (verdicts) => revise((old) => decide(engine, old, verdicts)),
+      undo: (undone) => revise((old) => undo(engine, old, undone)),
+      acceptTyped(change, typed) {
+        const text = oneLine(typed);
+        if (text !== change.after) remember(wordedLineOf(engine, change) ?? change.id, text);
+        void revise((old) => decide(engine, old, inWords(change, text)));
+        type(change.id, undefined);
       },
-    };
-  }, [revise, setTyping]);
+    }),
+    [engine, revise, type, remember],
+  );
 
-  /** New words in a field that is still open. */
-  function unconfirmedText({ id, after }: Change): string | undefined {
-    const typed = typing?.[id];
-    return typed?.trim() && typed !== (decisions[id]?.text ?? after) ? typed : undefined;
+  /** For this application alone. */
+  function word(lineId: string, typed: string) {
+    const text = oneLine(typed);
+    remember(lineId, text);
+    type(lineId, undefined);
+    return revise((old) => wordLine(engine, old, lineId, text));
   }
+  const saveToResume = (line: Line) =>
+    source?.edit((main) => withLineSaved(engine, scored, main, line) ?? main);
 
   return {
     application,
     update,
-    hasSource: !!source,
+    revise,
+    /** The resume that this was made from, as it is now. Undefined once it is deleted. */
+    main: source?.saved.content,
     /** The part of the application that the scores depend on. */
     scored,
     changes,
+    cards,
     resume,
     scores,
     actions,
-    /** Edits under way, by change. */
     typing,
-    undecided: changes.filter((change) => !decisions[change.id] && !unconfirmedText(change)).length,
+    undecided: cards.filter((card) => !isDecided(card, decisions)).length,
     readOnly: application.savedAt !== null,
-    /** Before Save and Export, which would otherwise leave out what is still being typed. */
-    finishEdits() {
-      for (const change of changes) {
-        const text = unconfirmedText(change);
-        if (text) actions.acceptTyped(change, text);
-      }
-    },
-    setDecisions: (next: Decisions) => revise((old) => ({ ...old, decisions: next })),
     save: () => revise((old) => ({ ...old, savedAt: Date.now() })),
+    word,
+    saveToResume,
     /** Something true of the person, so it also joins the resume that later applications start from. */
-    addSkill(add: (resume: Resume) => Resume) {
+    tell(add: (resume: Resume) => Resume) {
       void source?.edit(add);
-      return revise((old) => answer(old, add));
+      return revise((old) => withYeses(engine, answer(old, add)));
+    },
+    /** A figure is true of the person too, unless the resume's line has since become another. */
+    giveFigure(line: Line) {
+      const isUntouched = source && textsOf(source.saved.content).get(line.id) === textsOf(snapshot.resume).get(line.id);
+      if (isUntouched) void saveToResume(line);
+      return word(line.id, line.text);
+    },
+    declineFigure(lineId: string) {
+      const decline = (old: Resume) => withoutFigure(engine, old, lineId);
+      void source?.edit(decline);
+      return revise((old) => answer(old, decline));
     },
     /** Mends a slip here, and in the resume that this was made from while that still has the same text. */
     correct(corrections: Correction[]) {
@@ -100,20 +128,12 @@ export function useReview(id: string) {
       );
       if (shared.length > 0) void source?.edit((old) => engine.withCorrections(old, shared));
       return revise((old) =>
-        corrections.reduce(
-          (review, { placeId, text }) =>
-            text && shown.has(placeId)
-              ? answerLine(review, placeId, { text })
-              : answer(review, (answered) => engine.withCorrections(answered, [{ placeId, text }])),
-          old,
-        ),
+        corrections.reduce((review, { placeId, text }) => {
+          if (!shown.has(placeId))
+            return answer(review, (base) => engine.withCorrections(base, [{ placeId, text }]));
+          return text ? wordLine(engine, review, placeId, text) : hideLine(engine, review, placeId);
+        }, old),
       );
-    },
-    answerLine(lineId: string, reply: Partial<Line>) {
-      const untouched =
-        source && textsOf(source.saved.content).get(lineId) === textsOf(snapshot.resume).get(lineId);
-      if (untouched) void source.edit((resume) => updateLine(resume, lineId, reply));
-      return revise((old) => answerLine(old, lineId, reply));
     },
   };
 }

@@ -1,6 +1,8 @@
 import { counted } from '@honest-resume/core/lists';
 import type { ReviewScores } from './review-scores';
 
+export const STILL_TRUE = 'Is this still true?';
+
 export const signed = (points: number): string =>
   points === 0 ? 'No points' : `${points < 0 ? '−' : '+'}${counted(Math.abs(points), 'point')}`;
 
@@ -15,8 +17,10 @@ export function scoreNotes(scores: ReviewScores, { readOnly }: { readOnly: boole
   const { fromChanges, fromUndecided, fromAnswers, fromCleanLayout } = scores;
   return [
     changesNote(fromChanges, readOnly ? 0 : fromUndecided),
-    fromAnswers !== 0 && `${signed(fromAnswers)} from your own answers`,
+    fromAnswers !== 0 && `${signed(fromAnswers)} from your own answers and edits`,
     fromCleanLayout > 0 &&
       `Apart from tailoring, the export’s clean layout wins ${counted(fromCleanLayout, 'point')} more.`,
   ].filter((note) => note !== false);
 }
+
+export const FINAL = 'Saving keeps this version as it is. You can start another from it.';

@@ -1,0 +1,29 @@
+import type { Resume } from '@honest-resume/core/resume';
+import { DEFAULT_DESIGN, paperForRegion, type FontId } from '@honest-resume/documents/designs';
+import { getLocales } from 'expo-localization';
+import { loadWriter } from '@/on-demand';
+import { readAsset } from '@/platform/read-asset';
+import type { ExportedFile } from '@/storage/schema';
+import { useDraft } from '@/storage/use-draft';
+
+export type ExportOptions = Omit<ExportedFile, 'name'>;
+export type PageSetup = Pick<ExportOptions, 'design' | 'paper'>;
+
+/** The last choices carry over to the next export. */
+export function useExportChoices(): [ExportOptions, (change: Partial<ExportOptions>) => void] {
+  const [chosen, update] = useDraft<Partial<ExportOptions>>('export-options');
+  const paper = paperForRegion(getLocales()[0].regionCode);
+  return [
+    { format: 'pdf', design: DEFAULT_DESIGN, paper, ...chosen },
+    (change) => void update((old) => ({ ...old, ...change })),
+  ];
+}
+
+export const loadFont = async (id: FontId): Promise<Uint8Array> => readAsset((await loadWriter()).FONT_ASSETS[id]);
+
+/** Each count starts a turn of its own, so that a tap can get in between two. */
+export async function countPages(resume: Resume, { design, paper }: PageSetup): Promise<number> {
+  const writer = await loadWriter();
+  await new Promise((resolve) => setTimeout(resolve));
+  return writer.countPages(resume, { design, paper, loadFont });
+}
