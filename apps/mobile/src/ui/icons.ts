@@ -19,6 +19,7 @@ export { default as CornerDownRightIcon } from 'lucide-react-native/icons/corner
 export { default as DownloadIcon } from 'lucide-react-native/icons/download';
 export { default as EllipsisIcon } from 'lucide-react-native/icons/ellipsis';
 export { default as EyeIcon } from 'lucide-react-native/icons/eye';
+export { default as EyeOffIcon } from 'lucide-react-native/icons/eye-off';
 export { default as FilePlusIcon } from 'lucide-react-native/icons/file-plus';
 export { default as FileTextIcon } from 'lucide-react-native/icons/file-text';
 export { default as HashIcon } from 'lucide-react-native/icons/hash';

@@ -7,7 +7,15 @@ import {
   type Section,
   type SectionKind,
 } from '../resume';
-import { partId, SECTIONS_ID, SUMMARY_ID, wholeIdOf, type Change, type Decisions, type Edit } from './tailoring-types';
+import {
+  partId,
+  SECTIONS_ID,
+  SUMMARY_ID,
+  wholeIdOf,
+  type Change,
+  type Decisions,
+  type Edit,
+} from './tailoring-types';
 
 type EditOf<Kind> = Extract<Edit, { kind: Kind }>;
 

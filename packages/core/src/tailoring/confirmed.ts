@@ -17,9 +17,12 @@ export function editForYes(tailored: Resume, answer: TermAnswer, meanings: Meani
   );
   const home = maxBy(homes, ({ text }) => meanings.similarity(text, wording));
   const after =
-    home && previewOf(tailored, { id: '', question: '', wording, lineId: home.id, quote: home.text }, meanings);
+    home &&
+    previewOf(tailored, { id: '', question: '', wording, lineId: home.id, quote: home.text }, meanings);
   if (home && after) return { kind: 'reword', lineId: home.id, after };
 
   const [skill] = match.evidence.filter(({ certainty }) => certainty === 'confirmed').flatMap(skillFor);
-  return skill?.kind === 'addSkill' ? { kind: 'addSkill', lineId: skill.lineId, after: skill.after } : undefined;
+  return skill?.kind === 'addSkill'
+    ? { kind: 'addSkill', lineId: skill.lineId, after: skill.after }
+    : undefined;
 }

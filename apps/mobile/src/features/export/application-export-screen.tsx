@@ -1,17 +1,20 @@
 import { counted } from '@honest-resume/core/lists';
 import { useLocalSearchParams } from 'expo-router';
 import { Notice } from '@/ui/notice';
+import { isUsed } from '../review/cards';
+import { ownEditsOf } from '../review/review';
 import { useReview } from '../review/use-review';
 import { ExportScreen } from './export-screen';
 
 export function ApplicationExportScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
-  const { application, resume, changes, correct } = useReview(id);
+  const { application, resume, cards, undecided, correct } = useReview(id);
   const { title, company, decisions } = application;
-  const accepted = changes.filter((change) => decisions[change.id]?.accepted).length;
-  const undecided = changes.filter((change) => !decisions[change.id]).length;
+  const accepted = cards.filter((card) => isUsed(card, decisions)).length;
+  const own = ownEditsOf(decisions).length;
+  const edits = own ? ` and ${counted(own, 'edit')} of your own` : '';
   const leftOut = undecided
-    ? ` It leaves out ${counted(undecided, 'change')} that you did not decide on.`
+    ? ` It leaves out ${counted(undecided, 'suggestion')} that you did not decide on.`
     : '';
   return (
     <ExportScreen
@@ -24,7 +27,7 @@ export function ApplicationExportScreen() {
     >
       <Notice
         title={[title, company].filter(Boolean).join(', ')}
-        message={`This version has ${counted(accepted, 'accepted change')}.${leftOut}`}
+        message={`This version has ${counted(accepted, 'accepted change')}${edits}.${leftOut}`}
       />
     </ExportScreen>
   );

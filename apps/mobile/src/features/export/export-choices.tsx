@@ -3,7 +3,8 @@ import { Choice } from '@/ui/choice';
 import { Stack } from '@/ui/layout';
 import { Labeled } from '@/ui/section';
 import { Text } from '@/ui/text';
-import { hasPages, type ExportOptions } from './write-export';
+import type { ExportOptions } from '../resume/page-setup';
+import { hasPages } from './write-export';
 
 /** The names are short enough to share one row on a phone. */
 export const FORMAT_CHOICES: Record<Format, { name: string; description: string }> = {

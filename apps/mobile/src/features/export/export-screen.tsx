@@ -1,19 +1,12 @@
 import { InputError } from '@honest-resume/core/errors';
 import type { Resume } from '@honest-resume/core/resume';
-import {
-  DEFAULT_DESIGN,
-  paperForRegion,
-  UnprintableError,
-  withoutCharacters,
-} from '@honest-resume/documents/designs';
+import { UnprintableError, withoutCharacters } from '@honest-resume/documents/designs';
 import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query';
-import { getLocales } from 'expo-localization';
 import { router, useLocalSearchParams, type Href } from 'expo-router';
 import { useState, type ReactNode } from 'react';
 import { printPdf, SHARE_VERB, shareFile } from '@/platform/share-file';
 import type { KeptReview } from '@/storage/schema';
 import { useStorage } from '@/storage/storage-context';
-import { useDraft } from '@/storage/use-draft';
 import { keepExport } from '@/storage/versions';
 import { Button, IconButton } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
@@ -22,6 +15,7 @@ import { Row } from '@/ui/layout';
 import { Loading } from '@/ui/loading';
 import { Screen } from '@/ui/screen';
 import { track } from '../monitoring/monitor';
+import { useExportChoices, type ExportOptions } from '../resume/page-setup';
 import { useVersions } from '../versions/use-versions';
 import { Versions } from '../versions/versions';
 import { BeforeYouSend, type Mending } from './before-you-send';
@@ -29,17 +23,16 @@ import { CopySheet } from './copy-sheet';
 import { ExportChoices, FORMAT_CHOICES } from './export-choices';
 import { PagePreview } from './page-preview';
 import { UnprintableOffer } from './unprintable-offer';
-import { previewExport, writeExport, type ExportOptions } from './write-export';
+import { previewExport, writeExport } from './write-export';
 
-/** The last choices carry over to the next export, except that "Export PDF" means PDF. */
+/** The last choices, except that "Export PDF" means PDF. */
 function useExportOptions(): [ExportOptions, (change: Partial<ExportOptions>) => void] {
-  const [chosen, update] = useDraft<Partial<ExportOptions>>('export-options');
+  const [chosen, update] = useExportChoices();
   const wantsPdf = useLocalSearchParams().format === 'pdf';
-  const paper = paperForRegion(getLocales()[0].regionCode);
   return [
-    { format: 'pdf', design: DEFAULT_DESIGN, paper, ...chosen, ...(wantsPdf && { format: 'pdf' }) },
+    { ...chosen, ...(wantsPdf && { format: 'pdf' }) },
     (change) => {
-      void update((old) => ({ ...old, ...change }));
+      update(change);
       if (change.format) router.setParams({ format: undefined });
     },
   ];

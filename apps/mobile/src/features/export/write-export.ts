@@ -1,21 +1,16 @@
 import type { Resume } from '@honest-resume/core/resume';
 import { exportFileName, FORMAT_DETAILS } from '@honest-resume/documents/designs';
-import type { FontId, Format } from '@honest-resume/documents/designs';
+import type { Format } from '@honest-resume/documents/designs';
 import type { PageLayout } from '@honest-resume/documents/write';
 import { loadAsync } from 'expo-font';
 import { loadWriter } from '@/on-demand';
-import { readAsset } from '@/platform/read-asset';
 import type { OutgoingFile } from '@/platform/share-file.types';
-import type { ExportedFile } from '@/storage/schema';
-
-export type ExportOptions = Omit<ExportedFile, 'name'>;
+import { loadFont, type ExportOptions } from '../resume/page-setup';
 
 /** Pages for the formats that have a design, and the file's own text for the others. */
 export type Preview = { pages: PageLayout[] } | { text: string };
 
 export const hasPages = (format: Format): boolean => format === 'pdf' || format === 'docx';
-
-const loadFont = async (id: FontId) => readAsset((await loadWriter()).FONT_ASSETS[id]);
 
 export async function writeExport(
   resume: Resume,

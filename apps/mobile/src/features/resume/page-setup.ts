@@ -19,7 +19,8 @@ export function useExportChoices(): [ExportOptions, (change: Partial<ExportOptio
   ];
 }
 
-export const loadFont = async (id: FontId): Promise<Uint8Array> => readAsset((await loadWriter()).FONT_ASSETS[id]);
+export const loadFont = async (id: FontId): Promise<Uint8Array> =>
+  readAsset((await loadWriter()).FONT_ASSETS[id]);
 
 /** Each count starts a turn of its own, so that a tap can get in between two. */
 export async function countPages(resume: Resume, { design, paper }: PageSetup): Promise<number> {

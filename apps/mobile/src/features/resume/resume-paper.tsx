@@ -49,7 +49,7 @@ export const ResumePaper = memo(function ResumePaper({ resume, selection }: Resu
         {sections.map((section) => (
           <PaperSection key={section.id} section={section} language={resume.language} />
         ))}
-        {selection && <Key marksFigures={selection.withoutFigure.size > 0} />}
+        {selection && !selection.isUnmarked && <Key marksFigures={selection.withoutFigure.size > 0} />}
       </Card>
     </SpotContext>
   );

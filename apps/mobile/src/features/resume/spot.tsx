@@ -22,6 +22,8 @@ export interface Selection {
   pointsLost: ReadonlyMap<string, number>;
   /** Bullets that want a figure, whether or not that costs a point. */
   withoutFigure: ReadonlySet<string>;
+  /** Set where the margin is empty, and so needs no key. */
+  isUnmarked?: boolean;
   onSelect: (id: string, comeBack: () => void) => void;
 }
 

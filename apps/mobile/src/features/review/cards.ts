@@ -26,7 +26,8 @@ export const isQuestion = ({ changes }: Card): boolean => !!changes[0].question;
 export const isDecided = ({ changes }: Card, decisions: Decisions): boolean =>
   changes.every(({ id }) => decisions[id]);
 
-export const changesIn = ({ changes, fallback }: Card): Change[] => (fallback ? [...changes, fallback] : changes);
+export const changesIn = ({ changes, fallback }: Card): Change[] =>
+  fallback ? [...changes, fallback] : changes;
 
 export const isUsed = (card: Card, decisions: Decisions): boolean =>
   changesIn(card).some(({ id }) => decisions[id]?.accepted);

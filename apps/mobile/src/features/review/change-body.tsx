@@ -93,7 +93,13 @@ function Fallback({ card, decisions, actions, fallback }: CardProps & { fallback
   const isUsed = decisions[fallback.id]?.accepted;
   const isDeclined = isUsed === false;
   if (!actions && !isUsed) return null;
-  const label = isDeclined ? 'Not used either' : !isUsed ? 'If not, we use' : isAnswered || !actions ? 'Used instead' : 'Used until you answer';
+  const label = isDeclined
+    ? 'Not used either'
+    : !isUsed
+      ? 'If not, we use'
+      : isAnswered || !actions
+        ? 'Used instead'
+        : 'Used until you answer';
   return (
     <Stack gap="none">
       {fallback.sentences && isUsed ? (

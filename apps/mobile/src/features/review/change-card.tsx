@@ -28,7 +28,13 @@ interface ChangeCardProps extends ChangeBodyProps {
   written: string | undefined;
 }
 
-export const ChangeCard = memo(function ChangeCard({ points, typed, written, unordered, ...props }: ChangeCardProps) {
+export const ChangeCard = memo(function ChangeCard({
+  points,
+  typed,
+  written,
+  unordered,
+  ...props
+}: ChangeCardProps) {
   const { card, decisions, actions } = props;
   const [change] = card.changes;
   const reason = REASONS[change.reason];

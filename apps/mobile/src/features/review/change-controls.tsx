@@ -19,8 +19,11 @@ function Verdict({ card, decisions }: Omit<CardProps, 'actions'>) {
   const taken = changes.filter(({ id }) => decisions[id]?.accepted).length;
   const decision = decisions[changes[0].id];
   if (taken === 0)
-    return <Tag icon={XIcon} label={!decision ? 'Not used' : isQuestion(card) ? 'You said no' : 'Rejected'} />;
-  const how = taken < changes.length ? ` ${taken} of ${changes.length}` : decision?.text ? ', in your words' : '';
+    return (
+      <Tag icon={XIcon} label={!decision ? 'Not used' : isQuestion(card) ? 'You said no' : 'Rejected'} />
+    );
+  const how =
+    taken < changes.length ? ` ${taken} of ${changes.length}` : decision?.text ? ', in your words' : '';
   return <Tag tone="accent" icon={CheckIcon} label={`Accepted${how}`} />;
 }
 
@@ -75,7 +78,10 @@ export function ChangeControls({ card, decisions, actions }: CardProps) {
         label={isQuestion(card) ? 'No' : 'Reject'}
         icon={XIcon}
         onPress={() =>
-          actions.decide({ ...verdictsOn(open, { accepted: false }), ...verdictsOn(afterNo, { accepted: true }) })
+          actions.decide({
+            ...verdictsOn(open, { accepted: false }),
+            ...verdictsOn(afterNo, { accepted: true }),
+          })
         }
       />
       {edit}

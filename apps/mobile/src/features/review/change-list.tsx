@@ -109,7 +109,9 @@ function Cards({ review, cards, points }: CardsProps) {
         {...{ card, decisions, unordered }}
         points={sumOf(changesIn(card), pointsOf)}
         typed={typing.open[change.id]}
-        written={card.changes.length > 1 ? undefined : typing.written[wordedLineOf(engine, change) ?? change.id]}
+        written={
+          card.changes.length > 1 ? undefined : typing.written[wordedLineOf(engine, change) ?? change.id]
+        }
         actions={readOnly ? undefined : review.actions}
       />
     );

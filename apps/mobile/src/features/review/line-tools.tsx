@@ -19,8 +19,20 @@ export function MoveButtons({ review, id }: { review: ReviewHandle; id: string }
   return (
     ids.length > 1 && (
       <>
-        <IconButton label="Move up" icon={ArrowUpIcon} tone="accent" disabled={id === ids[0]} onPress={() => moveBy(-1)} />
-        <IconButton label="Move down" icon={ArrowDownIcon} tone="accent" disabled={id === ids.at(-1)} onPress={() => moveBy(1)} />
+        <IconButton
+          label="Move up"
+          icon={ArrowUpIcon}
+          tone="accent"
+          disabled={id === ids[0]}
+          onPress={() => moveBy(-1)}
+        />
+        <IconButton
+          label="Move down"
+          icon={ArrowDownIcon}
+          tone="accent"
+          disabled={id === ids.at(-1)}
+          onPress={() => moveBy(1)}
+        />
       </>
     )
   );
@@ -38,7 +50,8 @@ export function LineTools({ review, line }: LineToolsProps) {
   const { open, written, type } = review.typing;
   const [typed, earlier] = [open[id], written[id]];
   const word = (wording: string) => void review.word(id, wording);
-  if (typed !== undefined) return <WordingField typed={typed} onType={(next) => type(id, next)} onUse={word} />;
+  if (typed !== undefined)
+    return <WordingField typed={typed} onType={(next) => type(id, next)} onUse={word} />;
 
   async function hide() {
     if (await review.revise((old) => hideLine(engine, old, id))) showToast('Moved to “Left out”');
@@ -56,7 +69,12 @@ export function LineTools({ review, line }: LineToolsProps) {
       </Row>
       {!!review.scored.decisions[wordingId(id)] && (
         <Row>
-          <Button kind="quiet" label="Undo my edit" icon={Undo2Icon} onPress={() => review.actions.decide({ [wordingId(id)]: undefined })} />
+          <Button
+            kind="quiet"
+            label="Undo my edit"
+            icon={Undo2Icon}
+            onPress={() => review.actions.decide({ [wordingId(id)]: undefined })}
+          />
         </Row>
       )}
       {!!earlier && earlier !== text && <UnusedWording text={earlier} onUse={word} />}

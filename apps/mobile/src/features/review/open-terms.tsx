@@ -14,7 +14,11 @@ export function OpenTerms({ review }: { review: ReviewHandle }) {
   const tailored = review.scores.after.matches;
   // The user may have written a term in themselves.
   const matches = useMemo(
-    () => all.map((match) => tailored.find(({ term, state }) => term.id === match.term.id && state === 'found') ?? match),
+    () =>
+      all.map(
+        (match) =>
+          tailored.find(({ term, state }) => term.id === match.term.id && state === 'found') ?? match,
+      ),
     [all, tailored],
   );
   return (

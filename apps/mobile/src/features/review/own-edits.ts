@@ -58,7 +58,9 @@ export function hideLine<T extends Review>(engine: Engine, review: T, lineId: st
   return decide(
     engine,
     review,
-    cuts.length > 0 ? verdictsOn(cuts, { accepted: true }) : { [hidingId(lineId)]: own({ kind: 'remove', lineId }) },
+    cuts.length > 0
+      ? verdictsOn(cuts, { accepted: true })
+      : { [hidingId(lineId)]: own({ kind: 'remove', lineId }) },
   );
 }
 
@@ -127,7 +129,8 @@ export function withLineSaved(engine: Engine, review: Review, main: Resume, line
   const edits = editsIn(engine, review).filter((edit) =>
     edit.kind === 'split'
       ? // A paragraph that has been edited since is not ours to replace.
-        edit.lineId === engine.wholeIdOf(line.id) && saved.get(edit.lineId) === textsOf(baseOf(review)).get(edit.lineId)
+        edit.lineId === engine.wholeIdOf(line.id) &&
+        saved.get(edit.lineId) === textsOf(baseOf(review)).get(edit.lineId)
       : wordedLineOf(engine, edit) === line.id && (edit.kind === 'reword' || !saved.has(line.id)),
   );
   const placed = engine.applyEdits(main, edits);

@@ -26,10 +26,12 @@ export function PageFit({ review, pages }: { review: ReviewHandle; pages: number
   const { decisions } = scored;
   const fit = useJob({
     work: (goal: (typeof GOALS)[number]) =>
-      engine.cutsToFit(
-        { resume: baseOf(scored), changes, decisions, cuts: openCutsOf(engine, scored), pages: goal.pages },
-        (resume) => countPages(resume, setup),
-      ).then((cuts) => ({ cuts })),
+      engine
+        .cutsToFit(
+          { resume: baseOf(scored), changes, decisions, cuts: openCutsOf(engine, scored), pages: goal.pages },
+          (resume) => countPages(resume, setup),
+        )
+        .then((cuts) => ({ cuts })),
     onResult: ({ cuts = [] }) => actions.decide(verdictsOn(cuts, { accepted: true })),
   });
   const made = fit.result?.cuts?.filter(({ id }) => decisions[id]?.accepted) ?? [];
@@ -37,7 +39,11 @@ export function PageFit({ review, pages }: { review: ReviewHandle; pages: number
   if (!pages || (goals.length === 0 && made.length === 0)) return null;
 
   return (
-    <Section landmark title="Length" hint={`It takes ${counted(pages, 'page')}. Fitting leaves out the weakest lines first, and never shrinks the type.`}>
+    <Section
+      landmark
+      title="Length"
+      hint={`It takes ${counted(pages, 'page')}. Fitting leaves out the weakest lines first, and never shrinks the type.`}
+    >
       {goals.length > 0 && (
         <Row wrap>
           {goals.map((goal) => (
@@ -66,7 +72,13 @@ export function PageFit({ review, pages }: { review: ReviewHandle; pages: number
             <Text variant="strong" aria-live="polite">
               Left out {counted(made.length, 'line')}
             </Text>
-            <Button kind="quiet" label="Undo" aria-label="Undo these cuts" icon={Undo2Icon} onPress={() => actions.undo(made)} />
+            <Button
+              kind="quiet"
+              label="Undo"
+              aria-label="Undo these cuts"
+              icon={Undo2Icon}
+              onPress={() => actions.undo(made)}
+            />
           </Row>
           {made.map(({ id, before }) => (
             <Quote key={id}>{before}</Quote>

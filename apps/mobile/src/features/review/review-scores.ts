@@ -24,7 +24,10 @@ function inPlay(engine: Engine, review: Review): Change[] {
 /** The score with the user's own edits and just these changes, in any wording that the user gave them. */
 function totalWith(engine: Engine, review: Review, changes: Change[]): number {
   const chosen = changesOf(engine, review).filter((change) => changes.includes(change));
-  const decisions = { ...Object.fromEntries(chosen.map(({ id }) => [id, { accepted: true }])), ...review.decisions };
+  const decisions = {
+    ...Object.fromEntries(chosen.map(({ id }) => [id, { accepted: true }])),
+    ...review.decisions,
+  };
   const resume = engine.applyChanges(baseOf(review), chosen, decisions);
   return engine.scoreTotal({ ...review.snapshot, resume }, engine.meanings);
 }

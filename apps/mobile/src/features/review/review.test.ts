@@ -1,14 +1,16 @@
 import { readPosting } from '@honest-resume/core/posting';
 import { bulletsOf, UNCHECKED_LAYOUT, type LayoutFacts } from '@honest-resume/core/resume';
-import { scoreResume, scoreTotal } from '@honest-resume/core/scoring';
-import { applyChanges, type Change, type Decisions } from '@honest-resume/core/tailoring';
+import { scoreTotal } from '@honest-resume/core/scoring';
+import type { Change, Decisions } from '@honest-resume/core/tailoring';
 import { buildResume, meanings } from '@honest-resume/core/testing';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { answerLine, changesOf, decide, finalResume, reword, type Review } from './review';
+import * as code from '@/on-demand/engine';
+import { withoutFigure, wordLine } from './own-edits';
+import { answer, changesOf, decide, finalResume, inWords, type Review } from './review';
 import { pointsOf, scoresOf } from './review-scores';
 
-const engine = { applyChanges, meanings, scoreResume, scoreTotal };
+const engine = { ...code, meanings };
 const REWORDINGS = {
   'Drew blood for morning labs': 'Performed phlebotomy for morning labs',
   'Charted in Epic': 'Charted in electronic medical records (Epic)',
@@ -53,7 +55,7 @@ it('makes the accepted cards add up to the rise, and the next card true to its w
       const next = changes.find(({ id }) => !decisions[id]);
       if (!next) return;
       expect(points.get(next.id)).toBeGreaterThan(0);
-      expect(scoresOf(engine, decide(review, next.id, { accepted: true })).fromChanges).toBe(
+      expect(scoresOf(engine, decide(engine, review, { [next.id]: { accepted: true } })).fromChanges).toBe(
         fromChanges + points.get(next.id)!,
       );
     }),
@@ -69,29 +71,30 @@ it('keeps the clean layout’s points out of the new score', () => {
 });
 
 it('gives no points for a term that the user edited out', async () => {
-  const review = reword(reviewOf(), changes[0], '  Took samples\nfor morning labs ');
+  const review = decide(engine, reviewOf(), inWords(changes[0], 'Took samples for morning labs'));
   expect(firstLine(review).text).toBe('Took samples for morning labs');
   expect((await pointsIn(review)).get('c0')).toBe(0);
 });
 
 it('puts a figure into the accepted rewording', () => {
-  const review = answerLine(reviewOf(ACCEPTED), firstId, {
-    text: 'Performed phlebotomy for 20 morning labs',
-  });
+  const review = wordLine(engine, reviewOf(ACCEPTED), firstId, 'Performed phlebotomy for 20 morning labs');
   expect(firstLine(review).text).toBe('Performed phlebotomy for 20 morning labs');
 });
 
 it('never lets an older suggestion wipe out the user’s figure', () => {
-  const answered = answerLine(reviewOf({ c0: { accepted: false } }), firstId, {
-    text: 'Drew blood for 20 morning labs',
-  });
-  expect(changesOf(answered).map(({ id }) => id)).toEqual(['c1', 'c2']);
-  expect(firstLine(decide(answered, 'c0', { accepted: true })).text).toBe('Drew blood for 20 morning labs');
+  const answered = wordLine(
+    engine,
+    reviewOf({ c0: { accepted: false } }),
+    firstId,
+    'Drew blood for 20 morning labs',
+  );
+  expect(changesOf(engine, answered).map(({ id }) => id)).toEqual(['c1', 'c2']);
+  expect(firstLine(decide(engine, answered, ACCEPTED)).text).toBe('Drew blood for 20 morning labs');
   expect(scoresOf(engine, answered)).toMatchObject({ fromChanges: 0, fromAnswers: 7 });
   expect(answered.snapshot.resume).toEqual(resume);
 });
 
 it('keeps the rewording at “No figure”', () => {
-  const review = answerLine(reviewOf(ACCEPTED), firstId, { declinedFigure: true });
+  const review = answer(reviewOf(ACCEPTED), (old) => withoutFigure(engine, old, firstId));
   expect(firstLine(review)).toMatchObject({ text: changes[0].after, declinedFigure: true });
 });

@@ -37,9 +37,13 @@ function standingIn(engine: Engine, review: Review): (change: Change) => boolean
   const offered = [...tailoring.changes, ...(tailoring.spareCuts ?? [])];
   const own = ownEditsOf(decisions);
   const [before, now] = [textsOf(snapshot.resume), textsOf(baseOf(review))];
-  const unsplit = offered.flatMap((one) => (decisions[one.id]?.accepted === false ? partsOf(engine, one) : []));
+  const unsplit = offered.flatMap((one) =>
+    decisions[one.id]?.accepted === false ? partsOf(engine, one) : [],
+  );
   const rewritten = new Set(own.flatMap((edit) => (edit.kind === 'reword' ? edit.lineId : [])));
-  const retouched = new Set(offered.flatMap((one) => (decisions[one.id]?.text ? wordedLineOf(engine, one) : [])));
+  const retouched = new Set(
+    offered.flatMap((one) => (decisions[one.id]?.text ? wordedLineOf(engine, one) : [])),
+  );
   const leftOut = new Set(
     engine.editsOf(offered, decisions).flatMap((edit) => (edit.kind === 'remove' ? edit.lineId : [])),
   );
@@ -62,7 +66,9 @@ function standingIn(engine: Engine, review: Review): (change: Change) => boolean
 /** The changes on show. A spare cut joins them once it has a decision. */
 export function changesOf(engine: Engine, review: Review): Change[] {
   const { changes, spareCuts = [] } = review.tailoring;
-  return [...changes, ...spareCuts.filter(({ id }) => review.decisions[id])].filter(standingIn(engine, review));
+  return [...changes, ...spareCuts.filter(({ id }) => review.decisions[id])].filter(
+    standingIn(engine, review),
+  );
 }
 
 /** The cuts that could still save a page, weakest line first. */
@@ -86,7 +92,9 @@ export function decide<T extends Review>(engine: Engine, review: T, verdicts: Ve
   const newer = Object.entries(verdicts).flatMap(([id, decision]) => (decision ? [[id, decision]] : []));
   const decisions: Decisions = Object.fromEntries([...earlier, ...newer]);
   const edits = editsIn(engine, { ...review, decisions });
-  const splits = review.tailoring.changes.filter((change) => change.kind === 'split' && edits.includes(change));
+  const splits = review.tailoring.changes.filter(
+    (change) => change.kind === 'split' && edits.includes(change),
+  );
   return { ...review, decisions: engine.acceptAll(splits, decisions) };
 }
 

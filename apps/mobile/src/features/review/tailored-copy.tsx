@@ -14,7 +14,11 @@ import type { ReviewHandle } from './use-review';
 
 /** The tools read the review from here, so that a keystroke or a decision does not draw the whole sheet again. */
 const ReviewContext = createContext<ReviewHandle | undefined>(undefined);
-const UNMARKED = { pointsLost: new Map<string, number>(), withoutFigure: new Set<string>() };
+const UNMARKED = {
+  isUnmarked: true,
+  pointsLost: new Map<string, number>(),
+  withoutFigure: new Set<string>(),
+};
 
 /** The resume as it will be sent. Until it is saved, any line can be changed for this application alone. */
 export function TailoredCopy({ review }: { review: ReviewHandle }) {
@@ -55,7 +59,9 @@ function Tools({ id, onSelect }: { id: string; onSelect: (id: string) => void })
   if (!review) return null;
   const { resume } = review;
   const line =
-    id === HEADLINE_ID ? { id, text: resume.headline } : linesOf(resume).find((placed) => placed.line.id === id)?.line;
+    id === HEADLINE_ID
+      ? { id, text: resume.headline }
+      : linesOf(resume).find((placed) => placed.line.id === id)?.line;
   const group = resume.sections
     .flatMap(({ skillGroups }) => skillGroups)
     .find((one) => one.id === id || one.skills.some((skill) => skill.id === id));
@@ -83,7 +89,9 @@ function Tools({ id, onSelect }: { id: string; onSelect: (id: string) => void })
         <MoveButtons review={review} id={id} />
       </Row>
     );
-  return <Text variant="small">Names, titles and dates are facts, so they stay as your main resume had them.</Text>;
+  return (
+    <Text variant="small">Names, titles and dates are facts, so they stay as your main resume had them.</Text>
+  );
 }
 
 function LeftOut({ review }: { review: ReviewHandle }) {

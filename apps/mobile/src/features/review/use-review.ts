@@ -111,7 +111,8 @@ export function useReview(id: string) {
     },
     /** A figure is true of the person too, unless the resume's line has since become another. */
     giveFigure(line: Line) {
-      const isUntouched = source && textsOf(source.saved.content).get(line.id) === textsOf(snapshot.resume).get(line.id);
+      const isUntouched =
+        source && textsOf(source.saved.content).get(line.id) === textsOf(snapshot.resume).get(line.id);
       if (isUntouched) void saveToResume(line);
       return word(line.id, line.text);
     },

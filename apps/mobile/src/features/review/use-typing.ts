@@ -11,7 +11,8 @@ export function useTyping(applicationId: string) {
   const setters = useMemo(
     () => ({
       /** Undefined closes the field. */
-      type: (fieldId: string, text: string | undefined) => void updateOpen((old) => ({ ...old, [fieldId]: text })),
+      type: (fieldId: string, text: string | undefined) =>
+        void updateOpen((old) => ({ ...old, [fieldId]: text })),
       remember: (lineId: string, text: string) => void updateWritten((old) => ({ ...old, [lineId]: text })),
     }),
     [updateOpen, updateWritten],

@@ -18,7 +18,13 @@ export function WordingField({ typed, onType, onUse }: WordingFieldProps) {
     <>
       <Field label="Your wording" multiline autoFocus value={typed} onChangeText={onType} />
       <Row wrap>
-        <Button grow label="Use my wording" icon={CheckIcon} disabled={!typed.trim()} onPress={() => onUse(typed)} />
+        <Button
+          grow
+          label="Use my wording"
+          icon={CheckIcon}
+          disabled={!typed.trim()}
+          onPress={() => onUse(typed)}
+        />
         <Button kind="quiet" label="Cancel" onPress={() => onType(undefined)} />
       </Row>
     </>

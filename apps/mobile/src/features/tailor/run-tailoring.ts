@@ -20,7 +20,7 @@ export interface TailoringJob {
   /** All that is sent, but for the signed transaction. */
   content: TailorContent;
   /** The device's own check of the reply. */
-  review(reply: TailorSuccess): { tailoring: Tailoring; chargeable: boolean };
+  review(reply: TailorSuccess): Promise<{ tailoring: Tailoring; chargeable: boolean }>;
   /** The user chose to tailor again for a posting that has a result. */
   again?: boolean;
 }
@@ -53,7 +53,7 @@ async function request(
   if (isStray(reply, job.content))
     throw new InputError('bad-reply', 'The server’s answer did not fit your resume.');
 
-  const { tailoring, chargeable } = job.review(reply);
+  const { tailoring, chargeable } = await job.review(reply);
   const { serverTime } = reply;
   const charge = chargeable
     ? await chargeFor(account, job.application.id, { entitlement, serverTime })

@@ -4,6 +4,7 @@ import type { SavedResume } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import { useJob } from '@/ui/use-job';
 import { useAccount } from '../plan/use-account';
+import { countPages, useExportChoices, type PageSetup } from '../resume/page-setup';
 import { postingIdOf } from './known-posting';
 import { runTailoring, type Outcome, type TailoringJob } from './run-tailoring';
 import { planFor, snapshotOf } from './snapshot';
@@ -14,7 +15,8 @@ interface TailoringInput extends Pick<TailoringJob, 'again'> {
   target: Target;
 }
 
-function jobFor(engine: Engine, { saved, postingText, target, again }: TailoringInput): TailoringJob {
+function jobFor(engine: Engine, input: TailoringInput, setup: PageSetup): TailoringJob {
+  const { saved, postingText, target, again } = input;
   const snapshot = snapshotOf(saved, target);
   const plan = planFor(engine, saved, target);
   return {
@@ -28,8 +30,13 @@ function jobFor(engine: Engine, { saved, postingText, target, again }: Tailoring
     },
     again,
     content: plan.content,
-    review(reply) {
-      const tailoring = engine.reviewReply(plan, reply);
+    async review(reply) {
+      const offered = engine.reviewReply(plan, reply);
+      const original = { resume: snapshot.resume, pages: snapshot.layout.pageCount };
+      // A writer that will not load must not cost the result. The review offers the same cuts.
+      const tailoring = await engine
+        .fitted(offered, original, (resume) => countPages(resume, setup))
+        .catch(() => offered);
       return { tailoring, chargeable: engine.isChargeable(tailoring) };
     },
   };
@@ -39,12 +46,13 @@ function jobFor(engine: Engine, { saved, postingText, target, again }: Tailoring
 export function useTailoring(onOutcome: (outcome: Outcome) => unknown) {
   const engine = useEngine();
   const account = useAccount();
+  const [setup] = useExportChoices();
   const { store } = useStorage();
   return useJob({
     // Each request sees the count that the last one left.
     queue: 'tailoring',
     work: (input: TailoringInput, signal) =>
-      store.rewrite(() => runTailoring(account, jobFor(engine, input), signal)),
+      store.rewrite(() => runTailoring(account, jobFor(engine, input, setup), signal)),
     onResult: onOutcome,
   });
 }

@@ -23,7 +23,7 @@ export const testJob = (id: string, posting = id): TailoringJob => ({
     skills: [],
     posting: '',
   },
-  review: ({ changes }) => ({
+  review: async ({ changes }) => ({
     tailoring: { changes: [], withheld: [], needsNumberIds: [], missingSkills: [] },
     chargeable: changes.length > 0,
   }),
