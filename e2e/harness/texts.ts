@@ -43,6 +43,19 @@ SKILLS
 Excel, Merchandising, Scheduling
 `;
 
+const CHORES = ['Swept the', 'Painted the', 'Locked the', 'Tidied the'];
+const PLACES = 'porch cellar yard loft garage hallway kitchen terrace lobby shed attic office studio gym pantry barn'.split(' ');
+const EARLIER_JOBS = PLACES.map(
+  (place, at) => `Caretaker
+${place[0].toUpperCase()}${place.slice(1)} Services Inc., Madison, WI
+January ${2015 - at} - December ${2015 - at}
+${CHORES.map((chore) => `• ${chore} ${place} on weekdays`).join('\n')}
+`,
+);
+
+/** Three pages, with too many jobs for one. */
+export const LONG_RESUME = RESUME.replace('SKILLS', () => `${EARLIER_JOBS.join('\n')}\nSKILLS`);
+
 /** The posting requires it, and the resume shows no sign of it. */
 export const MISSING_SKILL = 'Salesforce';
 

@@ -94,6 +94,8 @@ async function application(walk: Walk) {
   model.script({});
   await user.press('Try again');
   await stop('Tailored Review', 'Accept All');
+  await user.tap(user.paper().getByRole('button', { name: BULLETS.withMoney }));
+  await stop('a line of the tailored resume', /^Hide$/);
   await sheet('The posting', 'Read the posting');
   await sheet('I do have this', /^I do have this/);
   await sheet('Undecided changes', 'Save');
