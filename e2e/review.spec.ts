@@ -15,7 +15,9 @@ test.describe('with the usual changes', () => {
   test('the new score moves by a card’s points, and back at Undo', async ({ user, page }) => {
     const old = await user.score('Old score');
     expect(await user.score('New score')).toBe(old);
-    const card = cardsOf(page).filter({ hasText: /\+\d+ point/ }).first();
+    const card = cardsOf(page)
+      .filter({ hasText: /\+\d+ point/ })
+      .first();
     const points = Number(/\+(\d+) point/.exec(await card.innerText())![1]);
 
     await press(card, 'Accept');

@@ -44,7 +44,10 @@ Excel, Merchandising, Scheduling
 `;
 
 const CHORES = ['Swept the', 'Painted the', 'Locked the', 'Tidied the'];
-const PLACES = 'porch cellar yard loft garage hallway kitchen terrace lobby shed attic office studio gym pantry barn'.split(' ');
+const PLACES =
+  'porch cellar yard loft garage hallway kitchen terrace lobby shed attic office studio gym pantry barn'.split(
+    ' ',
+  );
 const EARLIER_JOBS = PLACES.map(
   (place, at) => `Caretaker
 ${place[0].toUpperCase()}${place.slice(1)} Services Inc., Madison, WI

@@ -65,7 +65,13 @@ const withSkills = (resume: Resume, added: Line[]): Resume =>
 /** Makes the lines that other edits may then name. */
 function withNewLines(original: Resume, edits: Edit[]): Resume {
   const parts = new Map(ofKind(edits, 'split').map((split) => [split.lineId, split.parts]));
-  const skills = ofKind(edits, 'addSkill').map(({ lineId, after }) => ({ id: lineId, text: after }));
+  // A yes in the review may name a skill that is on offer too.
+  const added = [...new Map(ofKind(edits, 'addSkill').map((skill) => [skill.lineId, skill])).values()];
+  const [skills = [], credentials = []] = [undefined, true].map((kind) =>
+    added.flatMap(({ lineId, after, isCredential }) =>
+      isCredential === kind ? { id: lineId, text: after } : [],
+    ),
+  );
   const summary = ofKind(edits, 'summary').at(-1);
   const seeking = ofKind(edits, 'seeking').at(-1);
   let resume = mapLineLists(original, (lines) =>
@@ -75,6 +81,11 @@ function withNewLines(original: Resume, edits: Edit[]): Resume {
     }),
   );
   if (skills.length > 0) resume = withSkills(resume, skills);
+  if (credentials.length > 0)
+    resume = inSection(resume, 'certificates', (held) => ({
+      ...held,
+      lines: [...held.lines, ...credentials],
+    }));
   if (summary) resume = withSummary(resume, summary);
   return seeking ? { ...resume, seeking: seeking.after } : resume;
 }

@@ -21,8 +21,5 @@ export function editForYes(tailored: Resume, answer: TermAnswer, meanings: Meani
     previewOf(tailored, { id: '', question: '', wording, lineId: home.id, quote: home.text }, meanings);
   if (home && after) return { kind: 'reword', lineId: home.id, after };
 
-  const [skill] = match.evidence.filter(({ certainty }) => certainty === 'confirmed').flatMap(skillFor);
-  return skill?.kind === 'addSkill'
-    ? { kind: 'addSkill', lineId: skill.lineId, after: skill.after }
-    : undefined;
+  return match.evidence.filter(({ certainty }) => certainty === 'confirmed').flatMap(skillFor)[0];
 }

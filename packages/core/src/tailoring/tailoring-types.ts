@@ -9,7 +9,8 @@ export type Edit =
   | { kind: 'split'; lineId: string; parts: string[] }
   /** The new order of one entry's bullets or one group's skills, or of the sections if the owner is `SECTIONS_ID`. */
   | { kind: 'reorder'; ownerId: string; lineIds: string[] }
-  | { kind: 'addSkill'; lineId: string; after: string }
+  /** A credential is listed under Certifications, not Skills. */
+  | { kind: 'addSkill'; lineId: string; after: string; isCredential?: true }
   | { kind: 'summary'; after: string; replacedIds: string[] }
   /** No longer offered. Stored applications may hold one. */
   | { kind: 'seeking'; after: string };

@@ -23,7 +23,11 @@ const change = (id: string, edit: Edit, more?: Partial<Change>) =>
 const split = change('split', { kind: 'split', lineId: paragraph, parts: PARTS });
 const partWording = change('part', { kind: 'reword', lineId: till, after: 'Ran the till.' });
 const safe = change('safe', { kind: 'reword', lineId: blood, after: 'Drew blood (phlebotomy)' });
-const asked = change('ask', { kind: 'reword', lineId: blood, after: 'Performed phlebotomy' }, { question: 'True?' });
+const asked = change(
+  'ask',
+  { kind: 'reword', lineId: blood, after: 'Performed phlebotomy' },
+  { question: 'True?' },
+);
 const cut = change('cut', { kind: 'remove', lineId: plants });
 const summary = change('summary', { kind: 'summary', after: 'Clerk for six years.', replacedIds: [] });
 
@@ -37,8 +41,10 @@ function reviewOf(changes: Change[], more?: Partial<Tailoring>): Review {
     answered: null,
   };
 }
-const accept = (review: Review, ...changes: Change[]) => decide(engine, review, verdictsOn(changes, { accepted: true }));
-const reject = (review: Review, ...changes: Change[]) => decide(engine, review, verdictsOn(changes, { accepted: false }));
+const accept = (review: Review, ...changes: Change[]) =>
+  decide(engine, review, verdictsOn(changes, { accepted: true }));
+const reject = (review: Review, ...changes: Change[]) =>
+  decide(engine, review, verdictsOn(changes, { accepted: false }));
 const bullets = (version: Resume) => bulletsOf(version).map(({ line }) => line.text);
 const sent = (review: Review) => bullets(finalResume(engine, review));
 const cards = (review: Review) => cardsIn(engine, review, changesOf(engine, review));
@@ -104,19 +110,32 @@ it('writes a yes into its line or under Skills, and takes it out with the answer
   const say = (review: Review, wording: string, lineId?: string) =>
     withYeses(
       engine,
-      answer(review, (old) => code.withAnswer(old, { id: '', question: '', wording, lineId, quote: LINES[2] }, true)),
+      answer(review, (old) =>
+        code.withAnswer(old, { id: '', question: '', wording, lineId, quote: LINES[2] }, true),
+      ),
     );
   const review = say(say(reviewOf([]), 'accounts payable', invoices), 'Sage');
   expect(sent(review)[2]).toMatch(/accounts payable/i);
   expect(skillsOf(finalResume(engine, review)).map(({ text }) => text)).toContain('Sage');
-  const unsaid = withYeses(engine, answer(review, (old) => ({ ...old, answers: [] })));
+  expect(linesOf(finalResume(engine, say(review, 'CPR certification'))).at(-1)).toMatchObject({
+    line: { text: 'CPR certification' },
+    section: { kind: 'certificates' },
+  });
+  const unsaid = withYeses(
+    engine,
+    answer(review, (old) => ({ ...old, answers: [] })),
+  );
   expect(linesOf(finalResume(engine, unsaid))).toEqual(linesOf(resume));
 });
 
 it('saves one line to the main resume, also a part or the summary, and never twice', () => {
   const review = accept(reviewOf([summary, split, partWording, cut]), summary, partWording, cut);
   const save = (main: Resume, id: string, text: string) => withLineSaved(engine, review, main, { id, text })!;
-  expect(bullets(save(resume, till, 'Ran the till.'))).toEqual(['Ran the till.', PARTS[1], ...LINES.slice(1)]);
+  expect(bullets(save(resume, till, 'Ran the till.'))).toEqual([
+    'Ran the till.',
+    PARTS[1],
+    ...LINES.slice(1),
+  ]);
   const twice = save(save(resume, code.SUMMARY_ID, summary.after), code.SUMMARY_ID, 'A clerk.');
   expect(twice.sections[0].lines.map(({ text }) => text)).toEqual(['A clerk.']);
   expect(bullets(twice)).toEqual(LINES);
@@ -129,6 +148,8 @@ it('reads a review of version 1 as that did', () => {
   expect(cards(decided)).toHaveLength(4);
   expect(finalResume(engine, decided).seeking).toBe(seeking.after);
   expect(sent(decided)).toEqual([LINES[2], safe.after, LINES[0]]);
-  const answered = answer(decided, (old) => code.withCorrections(old, [{ placeId: blood, text: 'Drew 20 tubes' }]));
+  const answered = answer(decided, (old) =>
+    code.withCorrections(old, [{ placeId: blood, text: 'Drew 20 tubes' }]),
+  );
   expect(sent(answered)).toEqual([LINES[2], 'Drew 20 tubes', LINES[0]]);
 });

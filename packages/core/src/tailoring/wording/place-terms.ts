@@ -1,4 +1,4 @@
-import { certainlyShows, type Evidence, type Meanings, type TermMatch } from '../../evidence';
+import { certainlyShows, listFor, type Evidence, type Meanings, type TermMatch } from '../../evidence';
 import { maxBy } from '../../lists';
 import { phraseKey } from '../../text';
 import { lookUp } from '../../vocabulary';
@@ -57,15 +57,17 @@ export function skillFor({ wording, text, how, certainty }: Evidence): Change[] 
   const isTheirOwnWord = how === 'literal' || certainty === 'confirmed';
   if (!(isListable || isTheirOwnWord) || certainlyShows(name, wording)?.how !== 'literal') return [];
   const lineId = `skill:${phraseKey(wording)}`;
+  const isCredential = listFor(wording) === 'certificates';
   const explanation =
     certainty === 'confirmed'
-      ? 'You told us that you have this skill.'
+      ? `You told us that you have this${isCredential ? '. It goes under Certifications' : ' skill'}.`
       : `Lists the posting’s name for what you wrote: “${text}”`;
   return [
     {
       id: `add:${lineId}`,
       kind: 'addSkill',
       lineId,
+      ...(isCredential && { isCredential }),
       reason: 'keyword',
       explanation,
       before: '',
