@@ -50,7 +50,7 @@ const PLACES =
   );
 const EARLIER_JOBS = PLACES.map(
   (place, at) => `Caretaker
-${place[0].toUpperCase()}${place.slice(1)} Services Inc., Madison, WI
+${place.charAt(0).toUpperCase()}${place.slice(1)} Services Inc., Madison, WI
 January ${2015 - at} - December ${2015 - at}
 ${CHORES.map((chore) => `• ${chore} ${place} on weekdays`).join('\n')}
 `,
