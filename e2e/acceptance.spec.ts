@@ -114,6 +114,7 @@ test('6. No upload of personal data: no request holds a name, phone, e-mail, emp
   expect(posts.map((request) => new URL(request.url()).pathname)).toEqual(['/local/purchase', '/tailor']);
   const { signedTransaction, ...content }: TailorRequest = posts[1].postDataJSON();
   expect(Object.keys(content).sort()).toEqual(['bullets', 'posting', 'roleTitles', 'skills']);
+  expect([content.roleTitles, content.skills]).toEqual([[], []]);
   // The lines that hide a name, an employer and a year were among those sent.
   const lines = content.bullets.map(({ text }) => text).join('\n');
   expect(lines).toContain('flagship store');
@@ -140,11 +141,11 @@ test.describe('7. No invented figure: "grew sales by 40%" becomes a needs-number
     await expect(user.heading('Needs a number')).toBeVisible();
     await user.sees('1 suggestion was withheld');
     await user.press('Accept All');
-    await expect(user.field('The line, with your figure')).toHaveValue(/sales in the outdoor department/);
+    await expect(user.field('The line, with your figure')).toHaveValue(/sales in our outdoor department/);
     await expect(user.screen()).not.toContainText('40%');
     await user.press('Export PDF');
     const text = await user.downloadsPdfText();
-    expect(text).toContain('sales in the outdoor department');
+    expect(text).toContain('sales in our outdoor department');
     expect(text).not.toContain('40%');
   }
 
@@ -240,7 +241,8 @@ test('11. Cancel keeps work: with no plan, a past application opens and exports 
   await user.pastesResume();
   await user.tailors();
   await user.acceptsAllAndSaves();
-  const tailored = await user.paper().getByRole('listitem').allInnerTexts();
+  await expect(user.paper()).toContainText('Scheduling');
+  const tailored = await user.paper().getByRole('listitem').allTextContents();
 
   await page.goto('/settings');
   await user.press('Cancel plan');
@@ -254,10 +256,11 @@ test('11. Cancel keeps work: with no plan, a past application opens and exports 
   await user.press(/out of 100/);
   await user.press('Export PDF');
   const text = await user.downloadsPdfText();
-  expect(tailored).toHaveLength(6);
+  // The summary and six bullets.
+  expect(tailored).toHaveLength(7);
   for (const bullet of tailored) expect(text).toContain(bullet.replace(/^•\s*/, ''));
   expect(text).toContain(PRIVATE.name);
-  expect(text).not.toContain('Duties included');
+  expect(text).not.toMatch(/responsible for/i);
 });
 
 test.describe(() => {

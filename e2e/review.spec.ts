@@ -18,7 +18,7 @@ test.describe('with the usual changes', () => {
     const card = cardsOf(page)
       .filter({ hasText: /\+\d+ point/ })
       .first();
-    const points = Number(/\+(\d+) point/.exec(await card.innerText())![1]);
+    const points = Number(/\+(\d+) point/.exec((await card.textContent())!)![1]);
 
     await press(card, 'Accept');
     await expect.poll(() => user.score('New score')).toBe(old + points);
@@ -158,8 +158,8 @@ test('a skill from elsewhere in the resume is a question, which Accept All skips
   page,
   model,
 }) => {
-  const line = 'Responsible for tracking customers in the CRM';
-  model.script({ changes: [{ match: 'customers in the CRM', after: 'Logged customers in Salesforce CRM' }] });
+  const line = 'Responsible for tracking our customers in the CRM';
+  model.script({ changes: [{ match: 'customers in the CRM', after: 'Track customers in Salesforce CRM' }] });
   await user.pastesResume(RESUME.replace(BULLETS.plain, line).replace('Merchandising', 'Salesforce'));
   await user.tailors();
   await user.press('Accept All');
@@ -167,6 +167,8 @@ test('a skill from elsewhere in the resume is a question, which Accept All skips
   await expect(user.paper()).not.toContainText('Salesforce CRM');
 
   await expect(cardFor(page, line)).toHaveCount(1);
+  await user.press('Take me there');
+  await expect(user.heading('Is this still true?')).toBeInViewport();
   await press(page.getByRole('region', { name: 'Is this still true?' }), 'Yes');
   await expect(user.paper()).toContainText('Salesforce CRM');
 });

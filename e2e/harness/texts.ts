@@ -10,13 +10,14 @@ export const PRIVATE = {
 
 export const ROLES = ['Sales Manager', 'Sales Associate'];
 
+/** Only lines in plain talk ("our") are sent to be worded. */
 export const BULLETS = {
-  plain: 'Responsible for growing sales in the outdoor department',
+  plain: 'Responsible for growing sales in our outdoor department',
   withFigure: 'Coached a team of 12 associates on customer service',
   namesEmployer: "Was responsible for managing inventory for Quillfeather's flagship store since 2021",
   forecasts: 'Helped with weekly sales forecasts in Excel',
   withMoney: 'Sold $240,000 of equipment in a year',
-  namesSelf: 'Duties included training new hires with the guide that Marisol wrote',
+  namesSelf: 'Duties included training our new hires with the guide that Marisol wrote',
 };
 
 /** Two roles and six bullets. */
@@ -43,9 +44,9 @@ SKILLS
 Excel, Merchandising, Scheduling
 `;
 
-const CHORES = ['Swept the', 'Painted the', 'Locked the', 'Tidied the'];
+const CHORES = ['Swept the', 'Painted the', 'Locked the'];
 const PLACES =
-  'porch cellar yard loft garage hallway kitchen terrace lobby shed attic office studio gym pantry barn'.split(
+  'porch cellar yard loft garage hallway kitchen terrace lobby shed attic office studio gym pantry barn dock roof foyer study lounge patio deck vault'.split(
     ' ',
   );
 const EARLIER_JOBS = PLACES.map(

@@ -88,7 +88,7 @@ it('gets a plan, tailors, and shares and prints the PDF', async () => {
   });
   const text = textOfPdf(file.path);
   expect(text).toContain(BULLETS.withMoney);
-  expect(text).not.toMatch(new RegExp(`${MISSING_SKILL}|Duties included`));
+  expect(text).not.toMatch(new RegExp(`${MISSING_SKILL}|esponsible for`));
   await press('Print');
   await waitFor(() => expect(phone.printed).toEqual([file.path]));
 });

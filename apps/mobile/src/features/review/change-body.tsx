@@ -40,7 +40,7 @@ export function ChangeBody({ unordered, ...props }: ChangeBodyProps) {
         ) : (
           <>
             <SummarySentences label="New summary" sentences={change.sentences ?? []} />
-            <Explanation>Made of your own facts. Tap a sentence to see which.</Explanation>
+            <Explanation>Tap a sentence to see where it comes from.</Explanation>
           </>
         )}
       </>

@@ -3,9 +3,10 @@ import type { Change } from '@honest-resume/core/tailoring';
 import { useMemo, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { Button } from '@/ui/button';
-import { CheckCheckIcon, ShieldCheckIcon, Undo2Icon } from '@/ui/icons';
+import { ArrowDownIcon, CheckCheckIcon, ShieldCheckIcon, Undo2Icon } from '@/ui/icons';
 import { Row, Stack } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
+import { ScrollHere } from '@/ui/pane';
 import { Section } from '@/ui/section';
 import { Heading, Text } from '@/ui/text';
 import { useGradually } from '@/ui/use-gradually';
@@ -23,6 +24,7 @@ export function ChangeList({ review }: { review: ReviewHandle }) {
   const { application, cards, readOnly } = review;
   const { decisions, tailoring } = application;
   const points = usePoints(review.scored);
+  const [jumps, setJumps] = useState(0);
   const questions = cards.filter(isQuestion);
   const others = cards.filter((card) => !isQuestion(card));
   const unanswered = questions.filter((card) => !isDecided(card, decisions)).length;
@@ -40,7 +42,14 @@ export function ChangeList({ review }: { review: ReviewHandle }) {
           </Text>
         )}
         {!readOnly && unanswered > 0 && unanswered === review.undecided && (
-          <Notice message={`${counted(unanswered, 'question')} below can be answered only by you.`} />
+          <Notice message={`${counted(unanswered, 'question')} below can be answered only by you.`}>
+            <Button
+              kind="quiet"
+              label="Take me there"
+              icon={ArrowDownIcon}
+              onPress={() => setJumps(jumps + 1)}
+            />
+          </Notice>
         )}
         <Cards review={review} cards={others} points={points} />
         {tailoring.withheld.length > 0 && (
@@ -53,6 +62,7 @@ export function ChangeList({ review }: { review: ReviewHandle }) {
           title={STILL_TRUE}
           hint="These use new words, which are marked. Only you know whether they hold, so Accept All skips them."
         >
+          {jumps > 0 && <ScrollHere key={jumps} />}
           <Cards review={review} cards={questions} points={points} />
         </Section>
       )}

@@ -5,6 +5,9 @@ import { MissingSkills } from './missing-skills';
 import { baseOf } from './review';
 import type { ReviewHandle } from './use-review';
 
+/** The free check has offered them all before. */
+const ASKED_AT_FIRST = 3;
+
 /** The posting's terms that the resume may show, and those that it does not. A cut changes neither. */
 export function OpenTerms({ review }: { review: ReviewHandle }) {
   const engine = useEngine();
@@ -23,7 +26,9 @@ export function OpenTerms({ review }: { review: ReviewHandle }) {
   );
   return (
     <>
-      {!review.readOnly && <TermQuestions resume={resume} matches={matches} onChange={review.tell} />}
+      {!review.readOnly && (
+        <TermQuestions resume={resume} matches={matches} atFirst={ASKED_AT_FIRST} onChange={review.tell} />
+      )}
       <MissingSkills review={review} matches={matches} />
     </>
   );

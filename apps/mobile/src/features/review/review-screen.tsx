@@ -1,11 +1,12 @@
 import { counted } from '@honest-resume/core/lists';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useState } from 'react';
-import { Button } from '@/ui/button';
-import { DownloadIcon } from '@/ui/icons';
+import { Button, IconButton } from '@/ui/button';
+import { DownloadIcon, EyeIcon } from '@/ui/icons';
 import { Row } from '@/ui/layout';
 import { Screen } from '@/ui/screen';
 import { Footnote } from '@/ui/text';
+import { useIsWide } from '@/ui/theme';
 import { showToast } from '@/ui/toast';
 import { Tracker } from '../postings/tracker';
 import { ChangeList } from './change-list';
@@ -24,10 +25,13 @@ export function ReviewScreen() {
   const review = useReview(id);
   const { application, cards, readOnly, scores, undecided } = review;
   const [confirming, setConfirming] = useState<Finish>();
+  const [jumps, setJumps] = useState(0);
+  const isWide = useIsWide();
   const pages = usePageCount(review.resume);
 
   const openExport = () => router.push(`/application/${id}/export?format=pdf`);
   const save = async () => {
+    setJumps(0);
     if (await review.save()) showToast('Saved');
   };
   const finish = (how: Finish) => (how === 'Save' ? void save() : openExport());
@@ -58,7 +62,12 @@ export function ReviewScreen() {
       title="Tailored Review"
       parent={review.main ? `/postings?resumeId=${application.resumeId}` : '/postings'}
       footer={footer}
-      aside={<TailoredCopy review={review} />}
+      actions={
+        !isWide && (
+          <IconButton label="See your tailored resume" icon={EyeIcon} onPress={() => setJumps(jumps + 1)} />
+        )
+      }
+      aside={<TailoredCopy review={review} jumps={jumps} />}
     >
       <ReviewSummary review={review} />
       <Tracker application={application} update={review.update} />

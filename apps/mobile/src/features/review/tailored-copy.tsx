@@ -4,6 +4,7 @@ import { useEngine } from '@/on-demand';
 import { Button } from '@/ui/button';
 import { Choice } from '@/ui/choice';
 import { Card, Row, Rule, Stack } from '@/ui/layout';
+import { ScrollHere } from '@/ui/pane';
 import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
 import { ResumePaper } from '../resume/resume-paper';
@@ -20,8 +21,14 @@ const UNMARKED = {
   withoutFigure: new Set<string>(),
 };
 
+interface TailoredCopyProps {
+  review: ReviewHandle;
+  /** How often the user has asked to be taken here. */
+  jumps: number;
+}
+
 /** The resume as it will be sent. Until it is saved, any line can be changed for this application alone. */
-export function TailoredCopy({ review }: { review: ReviewHandle }) {
+export function TailoredCopy({ review, jumps }: TailoredCopyProps) {
   // The largest part of the screen, so a tap does not wait for it.
   const resume = useDeferredValue(review.resume);
   const [selectedId, select] = useState<string>();
@@ -43,6 +50,7 @@ export function TailoredCopy({ review }: { review: ReviewHandle }) {
         title="Your tailored resume"
         hint={readOnly ? undefined : 'Tap a line to edit, hide or move it, for this application alone.'}
       >
+        {jumps > 0 && <ScrollHere key={jumps} />}
         <Stack lazy>
           <ReviewContext value={review}>
             <ResumePaper resume={resume} selection={readOnly ? undefined : selection} />

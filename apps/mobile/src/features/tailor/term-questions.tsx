@@ -78,15 +78,18 @@ function Answered({ answer, onChange }: { answer: TermAnswer } & Pick<QuestionPr
   );
 }
 
+interface TermQuestionsProps extends Omit<QuestionProps, 'asked'> {
+  matches: TermMatch[];
+  /** How many show before the user asks for the rest. */
+  atFirst?: number;
+}
+
 /** A posting's questions. From the first answer they keep their places, and more come only when asked for. */
-export function TermQuestions({
-  resume,
-  matches,
-  onChange,
-}: Omit<QuestionProps, 'asked'> & { matches: TermMatch[] }) {
+export function TermQuestions({ resume, matches, onChange, atFirst = Infinity }: TermQuestionsProps) {
   const engine = useEngine();
   const open = useMemo(() => engine.questionsFor(resume, matches), [engine, resume, matches]);
   const [begun, setBegun] = useState<Question[]>([]);
+  const [most, setMost] = useState(atFirst);
   const kept = begun.flatMap((asked) => {
     const match = matches.find(({ term }) => term.id === asked.id);
     if (match?.state === 'question') return engine.questionsFor(resume, [match]);
@@ -108,7 +111,7 @@ export function TermQuestions({
       hint="The posting asks for these, and your resume may show them. Say yes only if you could talk about it in an interview."
     >
       <Card>
-        {shown.map((asked, at) => {
+        {shown.slice(0, most).map((asked, at) => {
           const answer = engine.answerAbout(resume, asked.wording);
           return (
             <Fragment key={asked.id}>
@@ -124,6 +127,12 @@ export function TermQuestions({
           );
         })}
       </Card>
+      {shown.length > most && (
+        <Button
+          label={`Show ${counted(shown.length - most, 'more question')}`}
+          onPress={() => setMost(Infinity)}
+        />
+      )}
       {isDone && open.length > 0 && (
         <Button label={`Ask me ${counted(open.length, 'more question')}`} onPress={() => setBegun([])} />
       )}
