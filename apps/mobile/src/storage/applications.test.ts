@@ -3,6 +3,8 @@ import {
   deleteApplication,
   listApplications,
   readApplication,
+  savePosting,
+  startApplication,
   startFrom,
   writeApplication,
 } from './applications';
@@ -71,4 +73,18 @@ it('keeps a saved review when another is started from it', async () => {
   expect(await read()).toMatchObject({ decisions, savedAt: null });
   await writeApplication(db, { ...(await read()), decisions: {} });
   expect(await listVersions(db, 'a1')).toMatchObject([{ review: { decisions, savedAt: SAVED_AT } }]);
+});
+
+it('keeps a saved posting’s link through a tailoring, and a result through another save', async () => {
+  const { snapshot } = await read();
+  const posting = { resumeId: 'a', scoreBefore: 40, createdAt: SAVED_AT, postingText: 'Cook', snapshot };
+  const link = 'https://jobs.example/cook';
+  await savePosting(db, { ...posting, id: 'cook', link });
+  expect(await readApplication(db, 'cook')).toMatchObject({ status: 'untailored', charged: false, link });
+  await startApplication(db, { ...posting, id: 'cook' });
+  expect(await readApplication(db, 'cook')).toMatchObject({ status: 'pending', link });
+
+  const tailored = await read();
+  await savePosting(db, { ...posting, id: 'a1' });
+  expect(await read()).toEqual(tailored);
 });

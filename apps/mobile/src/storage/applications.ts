@@ -14,7 +14,10 @@ export type ApplicationSummary = Awaited<ReturnType<typeof listApplications>>[nu
 export type NewApplication = Pick<
   Application,
   'id' | 'resumeId' | 'scoreBefore' | 'createdAt' | 'postingText' | 'snapshot'
->;
+> & {
+  /** Unset keeps the one that the posting has. */
+  link?: string;
+};
 
 export interface Unsuccessful {
   status: 'failed' | 'refused' | 'cancelled';
@@ -34,14 +37,21 @@ export const isTailored = (application: Application): application is TailoredApp
 const isPending = eq(applications.status, 'pending');
 
 /** Takes the place of an earlier try at the posting. An earlier result stays until a new one arrives. */
-export async function startApplication(db: Database, application: NewApplication): Promise<void> {
+async function putApplication(db: Database, application: NewApplication, status: 'untailored' | 'pending') {
   const { title, company } = application.snapshot.target;
-  const attempt = { ...application, title, company, status: 'pending' as const, failure: null };
+  const attempt = { ...application, title, company, status, failure: null };
   await db
     .insert(applications)
     .values({ ...attempt, stage: 'saved', note: '', charged: false, decisions: {} })
     .onConflictDoUpdate({ target: applications.id, set: attempt, setWhere: isNull(applications.tailoring) });
 }
+
+export const startApplication = (db: Database, application: NewApplication): Promise<void> =>
+  putApplication(db, application, 'pending');
+
+/** Keeps a posting without tailoring for it, which is free. One that has a result stays as it is. */
+export const savePosting = (db: Database, application: NewApplication): Promise<void> =>
+  putApplication(db, application, 'untailored');
 
 /** The statements that give an application another review, and keep the one that it had. */
 async function replacingReview(db: Database, id: string, next: Partial<Application>, now: number) {
@@ -114,11 +124,11 @@ export async function listLikePosting(
 
 /** What the user tracks can always change; the review only until it is saved. */
 export async function writeApplication(db: Database, application: Application): Promise<void> {
-  const { id, title, company, stage, note, changedAt, decisions, answered, scoreAfter, savedAt } =
+  const { id, title, company, link, stage, note, changedAt, decisions, answered, scoreAfter, savedAt } =
     application;
   const thisOne = eq(applications.id, id);
   await db.batch([
-    db.update(applications).set({ title, company, stage, note, changedAt }).where(thisOne),
+    db.update(applications).set({ title, company, link, stage, note, changedAt }).where(thisOne),
     db
       .update(applications)
       .set({ decisions, answered, scoreAfter, savedAt })
@@ -128,7 +138,7 @@ export async function writeApplication(db: Database, application: Application): 
 
 /** Newest first, for one resume or for all. `resumeName` is null once the resume is deleted. */
 export async function listApplications(db: Database, ofResume?: string) {
-  const { id, resumeId, title, company, status, stage, note } = applications;
+  const { id, resumeId, title, company, link, status, stage, note } = applications;
   const { scoreBefore, scoreAfter, createdAt, savedAt } = applications;
   const exports = db
     .select({ id: versions.id })
@@ -137,6 +147,7 @@ export async function listApplications(db: Database, ofResume?: string) {
   return db
     .select({
       ...{ id, resumeId, title, company, status, stage, note, scoreBefore, scoreAfter, createdAt, savedAt },
+      link,
       resumeName: resumes.name,
       exported: exists(exports).mapWith(Boolean),
     })

@@ -139,6 +139,7 @@ export const MIGRATIONS: readonly string[] = [
     resume_id TEXT NOT NULL,
     title TEXT NOT NULL,
     company TEXT NOT NULL,
+    link TEXT NOT NULL DEFAULT '',
     status TEXT NOT NULL,
     stage TEXT NOT NULL,
     note TEXT NOT NULL,

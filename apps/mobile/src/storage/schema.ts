@@ -80,7 +80,10 @@ export const applications = sqliteTable('applications', {
   resumeId: text().notNull(),
   title: text().notNull(),
   company: text().notNull(),
-  status: text({ enum: ['pending', 'done', 'failed', 'refused', 'cancelled'] }).notNull(),
+  /** Where the posting was found, or empty. */
+  link: text().notNull().default(''),
+  /** An `untailored` posting was saved for free, and nothing has been asked for it. */
+  status: text({ enum: ['untailored', 'pending', 'done', 'failed', 'refused', 'cancelled'] }).notNull(),
   stage: text({ enum: ['saved', 'applied', 'interview', 'offer', 'closed'] }).notNull(),
   note: text().notNull(),
   scoreBefore: integer().notNull(),

@@ -23,7 +23,7 @@ interface PostingRowProps {
 }
 
 function toneOf({ status, stage }: ApplicationSummary) {
-  if (status !== 'done') return 'attention';
+  if (status !== 'done' && status !== 'untailored') return 'attention';
   return stage === 'saved' || stage === 'closed' ? 'muted' : 'accent';
 }
 

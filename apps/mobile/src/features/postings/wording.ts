@@ -13,6 +13,7 @@ export const headlineOf = ({ title }: { title: string }): string => title || 'Un
 const UNFINISHED = { pending: 'In progress', failed: 'Failed', refused: 'Refused', cancelled: 'Canceled' };
 
 export function standingOf({ status, stage, savedAt, exported }: ApplicationSummary): string {
+  if (status === 'untailored') return stage === 'saved' ? 'Not tailored yet' : STAGES[stage];
   if (status !== 'done') return `${UNFINISHED[status]} · Not charged`;
   return savedAt === null && !exported && stage === 'saved' ? 'In review' : STAGES[stage];
 }
