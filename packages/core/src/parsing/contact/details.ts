@@ -23,7 +23,11 @@ function holdsDetails({ heading, kind, rows }: SectionRows): boolean {
 }
 
 const isSentence = ({ text }: Cell): boolean =>
-  text.length > 50 && !SEPARATOR.test(text) && !findEmail(text) && capitalizedShare(text) < 0.5;
+  text.length > 50 &&
+  !SEPARATOR.test(text) &&
+  !findEmail(text) &&
+  / [a-z]+ [a-z]+ /.test(text) &&
+  capitalizedShare(text) < 0.5;
 
 function strayPhoneIn(text: string): string | undefined {
   const phone = text.length < 40 && /\d\d/.test(text) ? findPhone(text) : undefined;

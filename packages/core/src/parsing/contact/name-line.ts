@@ -58,6 +58,7 @@ function surnameFirstIn(line: string): string | undefined {
 export function readNameLine({ text: whole, lead }: Cell): NameLine | undefined {
   const announced = whole
     .replace(LEAD_IN, '')
+    .replace(/['’]s (?:CV|r[ée]sum[ée])$/i, '')
     .replace(BARE_LETTERS, (all, letters: string) => (isCredential(letters) ? `,${all}` : all));
   const other = OTHER_NAME.exec(announced) ?? LAST_NICKNAME.exec(announced);
   const opening = other?.[1] ?? '';

@@ -84,7 +84,7 @@ function isUndatedEntry(
   const isSetApart = spaceAbove(first) > 0.5 * first.size || first.headScore >= 3.5;
   const leadsDatedTitle = next?.head.length === 1 && next.head.every(isDated);
   const evidence =
-    when(looksFirst, 1) +
+    when(looksFirst, model.slice(1).some((line) => first.size > 1.15 * line.size) ? 2 : 1) +
     when(hasTitle, 1) +
     when(hasOrganization, 1) +
     when(isSetApart, 0.5) +

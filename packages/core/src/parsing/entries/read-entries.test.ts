@@ -280,6 +280,11 @@ describe('bullets', () => {
   ])('%j', (text, bullets) => expect(bulletsOf(text)).toEqual(bullets));
 });
 
+it('keeps a campus in its university’s name', () =>
+  expect(
+    rolesOf(parseJobs('Tutor\nUniversity of California, Irvine\n2019 - 2021').resume)[0]?.organization,
+  ).toBe('University of California, Irvine'));
+
 it('keeps the place, the contract and the link beside the job', () => {
   const [role] = rolesOf(
     parseJobs(

@@ -67,8 +67,15 @@ export function bulletMarks(lines: Line[]): ParseMark[] {
       text.length < 70 && countWords(text) < 8 && capitalizedShare(text) === 1 && !/[.:,]/.test(text);
     if (isName && isTitle(text) && !/^\p{L}+ed /u.test(text) && (prose || i === 0 || i === lines.length - 1))
       return mark(line, 'This reads like a job title.', { kind: 'job', id });
+    const isSubheading =
+      isName &&
+      i > 0 &&
+      i < lines.length - 1 &&
+      countOf(lines, (each) => each.text.length > 50) > lines.length / 2;
     const isOdd =
       prose && hasBullets && (text.startsWith('(') || (i > 0 && (isName || /^[\p{L} ]{3,25}:/u.test(text))));
-    return isOdd ? mark(line, 'This may not be one of the job’s bullets.', { kind: 'move', id }) : [];
+    return isOdd || isSubheading
+      ? mark(line, 'This may not be one of the job’s bullets.', { kind: 'move', id })
+      : [];
   });
 }

@@ -98,6 +98,12 @@ function splitAtCommas(text: string): PlaceSplit {
     kept--;
   if (kept === parts.length) return splitAfter(text.replace(/(?<=\S) (?:Remote|Hybrid)$/, ''), text);
   if (kept === 0) return splitAfter('', text);
+  // "University of California, Irvine" names its campus; with ", CA" after it, that is its place.
+  const isCampus =
+    /^University of /.test(parts[kept - 1] as string) &&
+    isCity(parts[kept] as string) &&
+    !isRegion(parts[kept + 1] ?? '');
+  if (isCampus) return splitAfter(text.split(',', kept + 1).join(','), text);
 
   const last = parts[kept - 1] as string;
   const region = parts[kept] as string;
