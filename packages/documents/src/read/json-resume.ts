@@ -4,12 +4,14 @@ import {
   hasContent,
   lostItsMonth,
   parseDate,
+  standardHeading,
   withSeekingAsLine,
   writesDayFirst,
 } from '@honest-resume/core/resume';
 import type {
   Contact,
   Entry,
+  Language,
   Line,
   Resume,
   ResumeDate,
@@ -83,7 +85,7 @@ function contactOf({ basics }: JsonResume): Contact {
 }
 
 /** Makes the parts of a resume, each with an id of its own. */
-function builderFor(dayFirst: boolean | undefined) {
+function builderFor(dayFirst: boolean | undefined, language?: Language) {
   let count = 0;
   const id = (kind: string) => `${kind}-${++count}`;
   const lines = (texts: string[]): Line[] => texts.filter(Boolean).map((text) => ({ id: id('line'), text }));
@@ -95,7 +97,7 @@ function builderFor(dayFirst: boolean | undefined) {
     skills: lines(skills),
   });
   const section = (kind: SectionKind, content: Partial<Section>): Section => ({
-    ...emptySection(id('section'), kind),
+    ...emptySection(id('section'), kind, standardHeading(kind, language)),
     ...content,
   });
   const entry = (item: JsonEntry, title: string, organization: string): Entry => ({
@@ -187,7 +189,7 @@ export function readJsonResume(text: string): Resume {
     contact: contactOf(json),
     headline: label,
     ...json.meta,
-    sections: sectionsOf(json, builderFor(writesDayFirst(text))),
+    sections: sectionsOf(json, builderFor(writesDayFirst(text), json.meta?.language)),
   };
   if (!resume.contact.fullName && resume.sections.length === 0) throw fileProblem('not-json-resume');
   return withSeekingAsLine({ ...resume, seeking });

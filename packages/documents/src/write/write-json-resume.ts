@@ -1,5 +1,13 @@
 import { headingOf } from '@honest-resume/core/resume';
-import type { Entry, Line, Resume, ResumeDate, Section, SectionKind } from '@honest-resume/core/resume';
+import type {
+  Entry,
+  Language,
+  Line,
+  Resume,
+  ResumeDate,
+  Section,
+  SectionKind,
+} from '@honest-resume/core/resume';
 import { isEmail, webLink } from './links';
 import { tidyResume } from './tidy-resume';
 
@@ -78,10 +86,10 @@ const skillGroups = (section: Section) =>
   section.skillGroups.map((group) => ({ name: group.label, keywords: textsOf(group.skills) }));
 
 /** What the schema has no field for, under its own heading. The schema allows extra fields. */
-function leftOver(section: Section) {
+function leftOver(section: Section, language: Language) {
   const lines = KINDS_WITH_LINES.includes(section.kind) ? [] : textsOf(section.lines);
   const entries = KINDS_WITH_ENTRIES.includes(section.kind) ? [] : section.entries.map(job);
-  return lines.length || entries.length ? [{ heading: headingOf(section), lines, entries }] : [];
+  return lines.length || entries.length ? [{ heading: headingOf(section, language), lines, entries }] : [];
 }
 
 function toJsonResume(resume: Resume) {
@@ -111,7 +119,7 @@ function toJsonResume(resume: Resume) {
       ...entries('certificates').map(certificate),
     ],
     skills: sections.flatMap(skillGroups),
-    otherSections: sections.flatMap(leftOver),
+    otherSections: sections.flatMap((section) => leftOver(section, language)),
     meta: language === 'en' ? null : { language },
   };
 }
