@@ -3,7 +3,6 @@ import type { Stats } from 'node:fs';
 import { access, constants, readFile } from 'node:fs/promises';
 import { dirname, extname } from 'node:path';
 import { InputError } from '@honest-resume/core/errors';
-import type { Resume } from '@honest-resume/core/resume';
 import {
   FORMATS,
   paperForRegion,
@@ -11,7 +10,7 @@ import {
   withoutCharacters,
 } from '@honest-resume/documents/designs';
 import type { Design, Format, LoadFont, Paper } from '@honest-resume/documents/designs';
-import { layOutResume, writeResume } from '@honest-resume/documents/write';
+import { layOutDocument, writeDocument, type Printable } from '@honest-resume/documents/write';
 import { fontPath } from '../assets';
 import { tell } from '../terminal/print';
 import { STANDARD_STREAM } from './inputs';
@@ -81,13 +80,13 @@ export async function openOutput(options: OutputOptions, inputs: string[]) {
 
   const page = pageOptionsOf(options);
   /** Only a PDF can lack a character. */
-  async function printable(resume: Resume): Promise<Resume> {
+  async function printable(source: Printable): Promise<Printable> {
     try {
-      if (format === 'pdf') await layOutResume(resume, page);
-      return resume;
+      if (format === 'pdf') await layOutDocument(source, page);
+      return source;
     } catch (error) {
       if (!(error instanceof UnprintableError)) throw error;
-      if (error.onlySymbols && options.dropSymbols) return withoutCharacters(resume, error.characters);
+      if (error.onlySymbols && options.dropSymbols) return withoutCharacters(source, error.characters);
       tell(...error.lines.map((line) => `Cannot print: ${line}`));
       const offer = error.onlySymbols ? ' Or add --drop-symbols to print without.' : '';
       throw new InputError(error.code, error.message + offer);
@@ -96,8 +95,8 @@ export async function openOutput(options: OutputOptions, inputs: string[]) {
   return {
     /** Throws what saving would throw about the resume's text. */
     requirePrintable: printable,
-    async save(resume: Resume): Promise<void> {
-      const bytes = await writeResume(await printable(resume), { ...page, format });
+    async save(source: Printable): Promise<void> {
+      const bytes = await writeDocument(await printable(source), { ...page, format });
       if (out === STANDARD_STREAM) return void process.stdout.write(bytes);
       await replaceFile(out, bytes).catch((error: unknown) => {
         throw systemProblem('write', out, error);

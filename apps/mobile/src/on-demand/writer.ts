@@ -12,7 +12,7 @@ import { SourceSerif4_400Regular_Italic } from '@expo-google-fonts/source-serif-
 import { SourceSerif4_700Bold } from '@expo-google-fonts/source-serif-4/700Bold';
 import type { FontId } from '@honest-resume/documents/designs';
 
-export { countPages, layOutResume, writeResume, writeText } from '@honest-resume/documents/write';
+export { countPages, layOutDocument, writeDocument, writeText } from '@honest-resume/documents/write';
 
 /** Metro must see each file named. A file is read only when a resume's text needs it. */
 export const FONT_ASSETS: Record<FontId, number> = {

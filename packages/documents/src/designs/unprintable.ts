@@ -1,5 +1,4 @@
 import { InputError } from '@honest-resume/core/errors';
-import type { Resume } from '@honest-resume/core/resume';
 
 const MOST_NAMED = 5;
 
@@ -31,7 +30,7 @@ export class UnprintableError extends InputError {
   }
 }
 
-export function withoutCharacters(resume: Resume, characters: string[]): Resume {
+export function withoutCharacters<T extends object>(source: T, characters: string[]): T {
   const unwanted = new Set(characters);
   function without(text: string): string {
     // A space takes the symbol's place, since one may stand between two words.
@@ -43,7 +42,7 @@ export function withoutCharacters(resume: Resume, characters: string[]): Resume 
           .replace(/ (?=[.,;:!?)](?: |$))/g, '')
           .trim();
   }
-  return JSON.parse(JSON.stringify(resume), (_, value) =>
+  return JSON.parse(JSON.stringify(source), (_, value) =>
     typeof value === 'string' ? without(value) : value,
   );
 }

@@ -1,6 +1,5 @@
-import { datesTextOf, headingOf, wordsIn } from '@honest-resume/core/resume';
+import { datesTextOf, headingOf } from '@honest-resume/core/resume';
 import type { Contact, Entry, Language, Line, Resume, Section, SkillGroup } from '@honest-resume/core/resume';
-import { printable } from './printable';
 import { groupByOrganization } from './group-entries';
 import { emailLink, phoneLink, webLink, withHyperlinks, withLinks } from './links';
 import { tidyResume } from './tidy-resume';
@@ -24,7 +23,12 @@ export type BlockKind =
   /** A further title under the same employer. */
   | 'furtherTitle'
   | 'paragraph'
-  | 'bullet';
+  | 'bullet'
+  | 'dateline'
+  /** A paragraph of a letter. */
+  | 'passage'
+  /** What follows a line break within one. */
+  | 'nextLine';
 
 /** A paragraph of the document. PDF, Word and plain text each set the same list of these. */
 export interface Block {
@@ -35,7 +39,7 @@ export interface Block {
   ids?: string[];
 }
 
-const SEPARATOR: Span = { text: ' · ', role: 'separator' };
+export const SEPARATOR: Span = { text: ' · ', role: 'separator' };
 
 const fields = (...spans: Span[]): Span[] =>
   spans.filter((span) => span.text).flatMap((span, index) => (index ? [SEPARATOR, span] : [span]));
@@ -144,20 +148,4 @@ export function keepsWithNext(blocks: Block[], index: number): boolean {
   if (kind === 'bullet') return next === 'bullet' && afterNext !== 'bullet';
   const headsEntry = kind === 'entry' || kind === 'entryDetail' || kind === 'furtherTitle';
   return headsEntry && (next === 'entryDetail' || next === 'bullet' || next === 'paragraph');
-}
-
-/** For the file's metadata. */
-export function documentTitle(resume: Resume): string {
-  const fullName = printable(resume.contact.fullName);
-  const { document } = wordsIn(resume.language).headings;
-  return fullName ? `${fullName} – ${document}` : document;
-}
-
-/** In characters. Readers of resumes, ours too, know a page's label by how short it is. */
-const LONGEST_RUNNING_NAME = 50;
-
-/** What stands before the number at the foot of each page after the first, in case the pages get parted. */
-export function pageLabel({ contact, language = 'en' }: Resume): string {
-  const name = [...printable(contact.fullName)].slice(0, LONGEST_RUNNING_NAME).join('').trim();
-  return `${name ? name + SEPARATOR.text : ''}${language === 'en' ? 'Page ' : ''}`;
 }

@@ -1,7 +1,7 @@
 import { buildResume } from '@honest-resume/core/testing';
 import { unzipSync } from 'fflate';
 import { expect, test } from 'vitest';
-import { writeResume } from '.';
+import { writeDocument } from '.';
 import { FORMATS } from '../designs';
 import { loadAsOnPhone } from '../testing/phone-runtime';
 import { loadFont } from './testing/fonts';
@@ -20,9 +20,9 @@ test.each(FORMATS)('with only what a phone has, %s comes out as it does on Node'
           .toString()
           .replace(/r:id="[^"]+"/g, '')
       : Buffer.from(bytes).toString('latin1');
-  const onPhone = await phone.exports.writeResume(resume, {
+  const onPhone = await phone.exports.writeDocument(resume, {
     format,
     loadFont: async (id) => phone.bytes(await loadFont(id)),
   });
-  expect(comparable(onPhone)).toBe(comparable(await writeResume(resume, { format, loadFont })));
+  expect(comparable(onPhone)).toBe(comparable(await writeDocument(resume, { format, loadFont })));
 });

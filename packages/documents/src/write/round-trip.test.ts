@@ -3,7 +3,7 @@ import type { Resume } from '@honest-resume/core/resume';
 import { arbitraryResume, buildResume } from '@honest-resume/core/testing';
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { writeResume } from '.';
+import { writeDocument } from '.';
 import { loadFont } from './testing/fonts';
 import { fullResume } from './testing/full-resume';
 import { factsOf, importFile, VARIANTS } from './testing/round-trip';
@@ -45,7 +45,7 @@ const MANY_SCRIPTS = buildResume({
 
 describe.each(VARIANTS)('$format $design', (variant) => {
   async function survives(resume: Resume) {
-    const imported = await importFile(await writeResume(resume, { ...variant, loadFont }));
+    const imported = await importFile(await writeDocument(resume, { ...variant, loadFont }));
     expect(factsOf(imported.resume)).toEqual(factsOf(resume));
     expect(imported.layout).toMatchObject({ columns: false, textInImages: false });
   }

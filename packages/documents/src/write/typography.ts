@@ -39,12 +39,16 @@ const GREEN = '#1d5a46';
 
 /** The styles below a section's heading, which follow from the body's. `gap` is the space between bullets. */
 function bodyStyles(body: TextStyle, gap: number, detail: Partial<TextStyle>) {
+  const letter = { ...body, size: body.size + 1 };
   return {
     entry: { ...body, face: 'bold', size: body.size + 0.5, spaceBefore: gap * 4 },
     entryDetail: { ...body, ...detail, spaceBefore: 0 },
     furtherTitle: { ...body, ...detail, spaceBefore: gap * 2.5 },
     paragraph: { ...body, spaceBefore: 4 },
     bullet: { ...body, spaceBefore: gap },
+    dateline: { ...letter, spaceBefore: 34 },
+    passage: { ...letter, spaceBefore: 12 },
+    nextLine: { ...letter, spaceBefore: 0 },
   } satisfies Partial<Typography['blocks']>;
 }
 

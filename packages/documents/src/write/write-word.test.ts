@@ -1,12 +1,12 @@
 import { buildResume } from '@honest-resume/core/testing';
 import { strFromU8, unzipSync } from 'fflate';
 import { expect, test } from 'vitest';
-import { writeResume } from '.';
+import { writeDocument } from '.';
 import { loadFont } from './testing/fonts';
 import { fullResume } from './testing/full-resume';
 
 async function partsOf(resume, options = {}) {
-  const files = unzipSync(await writeResume(resume, { format: 'docx', loadFont, ...options }));
+  const files = unzipSync(await writeDocument(resume, { format: 'docx', loadFont, ...options }));
   return (name: string) => strFromU8(files[name]);
 }
 

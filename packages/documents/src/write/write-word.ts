@@ -1,4 +1,3 @@
-import type { Resume } from '@honest-resume/core/resume';
 import {
   AlignmentType,
   BorderStyle,
@@ -21,8 +20,8 @@ import type {
 } from 'docx';
 import { PAPER_DETAILS } from '../designs';
 import type { Paper } from '../designs';
-import { printable } from './printable';
-import { documentTitle, keepsWithNext, outlineOf, pageLabel } from './outline';
+import type { Manuscript } from './manuscript';
+import { keepsWithNext } from './outline';
 import type { Block, BlockKind, Span } from './outline';
 import { pageLabelStyle, SPACE_UNDER_HEADING, spanStyle } from './typography';
 import type { Family, TextStyle, Typography } from './typography';
@@ -41,6 +40,9 @@ const STYLES: Record<BlockKind, { id: string; name: string; outlineLevel?: numbe
   furtherTitle: { id: 'FurtherTitle', name: 'Further Title' },
   paragraph: { id: 'BodyText', name: 'Body Text' },
   bullet: { id: 'ListBullet', name: 'List Bullet' },
+  dateline: { id: 'Date', name: 'Date' },
+  passage: { id: 'LetterText', name: 'Letter Text' },
+  nextLine: { id: 'LetterLine', name: 'Letter Line' },
 };
 
 const BULLETS = { reference: 'bullets', level: 0 };
@@ -146,9 +148,9 @@ function pageOf(paper: Paper, { margin }: Typography) {
   };
 }
 
-function footersOf(resume: Resume, typography: Typography) {
+function footersOf(pageLabel: string, typography: Typography) {
   const label = new TextRun({
-    children: [pageLabel(resume), PageNumber.CURRENT],
+    children: [pageLabel, PageNumber.CURRENT],
     ...runStyle(pageLabelStyle(typography)),
   });
   return {
@@ -157,12 +159,15 @@ function footersOf(resume: Resume, typography: Typography) {
   };
 }
 
-export async function writeWord(resume: Resume, typography: Typography, paper: Paper): Promise<Uint8Array> {
-  const author = printable(resume.contact.fullName);
+export async function writeWord(
+  { blocks, title, author, pageLabel }: Manuscript,
+  typography: Typography,
+  paper: Paper,
+): Promise<Uint8Array> {
   const columnWidth = PAPER_DETAILS[paper].width - 2 * typography.margin.x;
   const kinds = Object.keys(STYLES) as BlockKind[];
   const document = new Document({
-    title: documentTitle(resume),
+    title,
     creator: author,
     lastModifiedBy: author,
     styles: {
@@ -173,8 +178,8 @@ export async function writeWord(resume: Resume, typography: Typography, paper: P
     sections: [
       {
         properties: { page: pageOf(paper, typography), titlePage: true },
-        footers: footersOf(resume, typography),
-        children: paragraphsOf(outlineOf(resume), typography),
+        footers: footersOf(pageLabel, typography),
+        children: paragraphsOf(blocks, typography),
       },
     ],
   });

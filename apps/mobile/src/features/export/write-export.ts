@@ -17,19 +17,19 @@ export async function writeExport(
   name: string,
   options: ExportOptions,
 ): Promise<OutgoingFile> {
-  const { writeResume } = await loadWriter();
+  const { writeDocument } = await loadWriter();
   const { mimeType, uti } = FORMAT_DETAILS[options.format];
-  const bytes = await writeResume(resume, { ...options, loadFont });
+  const bytes = await writeDocument(resume, { ...options, loadFont });
   return { name: exportFileName(name, options.format), bytes, mimeType, uti };
 }
 
 export async function previewExport(resume: Resume, options: ExportOptions): Promise<Preview> {
-  const { layOutResume, writeResume, writeText, FONT_ASSETS } = await loadWriter();
+  const { layOutDocument, writeDocument, writeText, FONT_ASSETS } = await loadWriter();
   if (!hasPages(options.format)) {
-    return { text: new TextDecoder().decode(await writeResume(resume, { ...options, loadFont })) };
+    return { text: new TextDecoder().decode(await writeDocument(resume, { ...options, loadFont })) };
   }
   try {
-    const pages = await layOutResume(resume, { ...options, loadFont });
+    const pages = await layOutDocument(resume, { ...options, loadFont });
     const fonts = new Set(
       pages
         .flatMap(({ runs, label }) => [...runs, ...label])

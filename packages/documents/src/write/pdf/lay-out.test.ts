@@ -2,14 +2,14 @@ import { rolesOf } from '@honest-resume/core/resume';
 import { buildResume } from '@honest-resume/core/testing';
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { layOutResume } from '..';
+import { layOutDocument } from '..';
 import { DESIGNS } from '../../designs';
 import { loadFont } from '../testing/fonts';
 
 const LONG_BULLET = `Start ${'of a bullet that runs over several lines '.repeat(5)}to its end`;
 
 async function pagesOfLines(resume, design?): Promise<string[][]> {
-  const pages = await layOutResume(resume, { design, loadFont });
+  const pages = await layOutDocument(resume, { design, loadFont });
   return pages.map(({ runs }) =>
     [...new Set(runs.map((run) => run.y))].map((y) =>
       runs
@@ -56,7 +56,7 @@ test('no text is lost, overlaps or leaves the page, however long or odd', async 
   await fc.assert(
     fc.asyncProperty(text, text, text, async (fullName, title, bullet) => {
       const resume = buildResume({ contact: { fullName }, roles: [{ title, bullets: [bullet.repeat(8)] }] });
-      const pages = await layOutResume(resume, { loadFont });
+      const pages = await layOutDocument(resume, { loadFont });
       const wide = (all: string) => all.replace(/[^W中]/g, '');
       const printed = pages.flatMap(({ runs }) => runs.map((run) => run.text)).join('');
       expect(wide(printed)).toBe(wide(fullName + title + bullet.repeat(8)));

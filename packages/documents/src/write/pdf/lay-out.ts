@@ -1,8 +1,7 @@
-import type { Resume } from '@honest-resume/core/resume';
 import { PAPER_DETAILS, UnprintableError } from '../../designs';
 import type { Design, LoadFont, Paper } from '../../designs';
 import { pacer, type Pause } from '../../pace';
-import { outlineOf, pageLabel } from '../outline';
+import type { Manuscript } from '../manuscript';
 import type { Block } from '../outline';
 import { pageLabelStyle, typographyOf } from '../typography';
 import type { BlockStyle, Typography } from '../typography';
@@ -94,8 +93,10 @@ function requirePrintable(blocks: Block[], typography: Typography, shelf: FontSh
   if (lines.length > 0) throw new UnprintableError([...new Set(lacking.flat())], lines);
 }
 
-export async function layOut(resume: Resume, options: LayoutOptions): Promise<PageLayout[]> {
-  const blocks = outlineOf(resume);
+export async function layOut(
+  { blocks, pageLabel }: Manuscript,
+  options: LayoutOptions,
+): Promise<PageLayout[]> {
   const { typography, shelf, pages } = await fitToPages(blocks, options);
   requirePrintable(blocks, typography, shelf);
 
@@ -104,7 +105,7 @@ export async function layOut(resume: Resume, options: LayoutOptions): Promise<Pa
   const moved = <T extends { x: number; y: number }>(items: T[], top: number): T[] =>
     items.map((item) => ({ ...item, x: item.x + x, y: item.y + y + top }));
   const labels = pages.map((_, index) =>
-    styled({ text: index > 0 ? `${pageLabel(resume)}${index + 1}` : '' }, pageLabelStyle(typography)),
+    styled({ text: index > 0 ? `${pageLabel}${index + 1}` : '' }, pageLabelStyle(typography)),
   );
   const labelShelf = await stockFonts(labels, options.loadFont, pacer());
   return pages.map(({ rows }, index) => {
@@ -120,13 +121,13 @@ export async function layOut(resume: Resume, options: LayoutOptions): Promise<Pa
 }
 
 /** The spacing that the PDF would take, for a Word file to fill about the same pages. It needs none of the large fonts. */
-export async function fittingTypography(resume: Resume, options: LayoutOptions): Promise<Typography> {
-  const blocks = outlineOf(resume).map((block) => ({
+export async function fittingTypography(manuscript: Manuscript, options: LayoutOptions): Promise<Typography> {
+  const blocks = manuscript.blocks.map((block) => ({
     ...block,
     spans: block.spans.map((span) => ({ ...span, text: span.text.replace(/[^ -ÿ]/gu, 'n') })),
   }));
   return (await fitToPages(blocks, options)).typography;
 }
 
-export const countPages = async (resume: Resume, options: LayoutOptions): Promise<number> =>
-  (await fitToPages(outlineOf(resume), options)).pages.length;
+export const countPages = async ({ blocks }: Manuscript, options: LayoutOptions): Promise<number> =>
+  (await fitToPages(blocks, options)).pages.length;

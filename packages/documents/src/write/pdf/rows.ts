@@ -70,7 +70,7 @@ function setBlock(block: MeasuredBlock, { width, typography, direction }: Column
   const set = (letters: Letter[], start: number, base = direction) =>
     place(letters, { x: direction === 'rtl' ? width - start - widthOf(letters) : start, y: baseline }, base);
   const ownDirection = directionWithin(direction, block.spans.map(({ text }) => text).join(''));
-  const splits = block.kind === 'paragraph' && lines.length > LONGEST_WHOLE_PARAGRAPH;
+  const splits = ['paragraph', 'passage'].includes(block.kind) && lines.length > LONGEST_WHOLE_PARAGRAPH;
   return lines.map((line, index) => {
     const [isFirst, isLast] = [index === 0, index === lines.length - 1];
     const mayEndPage = isLast || (splits && !isFirst && index !== lines.length - 2);

@@ -2,14 +2,14 @@ import { bulletsOf } from '@honest-resume/core/resume';
 import { arbitraryResume, buildResume } from '@honest-resume/core/testing';
 import fc from 'fast-check';
 import { describe, expect, test, vi } from 'vitest';
-import { countPages, layOutResume, writeResume, writeText } from '..';
+import { countPages, layOutDocument, writeDocument, writeText } from '..';
 import { DESIGNS, PAPERS, withoutCharacters } from '../../designs';
 import { loadFont } from '../testing/fonts';
 import { fullResume } from '../testing/full-resume';
 import { poppler, wordsOf } from '../testing/poppler';
 import { factsOf, importFile } from '../testing/round-trip';
 
-const pdfOf = (resume, options = {}) => writeResume(resume, { format: 'pdf', loadFont, ...options });
+const pdfOf = (resume, options = {}) => writeDocument(resume, { format: 'pdf', loadFont, ...options });
 const withBullets = (...bullets: string[]) => buildResume({ roles: [{ bullets }] });
 
 describe.each(DESIGNS)('the %s design', (design) => {
@@ -83,7 +83,7 @@ describe('what no font has', () => {
 
 describe('shaped scripts', () => {
   const shapesOf = async (word: string) =>
-    (await layOutResume(withBullets(word), { loadFont }))[0].runs.flatMap(({ shapes = [] }) =>
+    (await layOutDocument(withBullets(word), { loadFont }))[0].runs.flatMap(({ shapes = [] }) =>
       shapes.map(({ path }) => path),
     );
 
@@ -110,7 +110,7 @@ describe('shaped scripts', () => {
   });
 
   test('a resume in Hebrew begins its lines on the right', async () => {
-    const [{ runs, width }] = await layOutResume(withBullets(...Array(9).fill('ניהלתי צוות של עובדים')), {
+    const [{ runs, width }] = await layOutDocument(withBullets(...Array(9).fill('ניהלתי צוות של עובדים')), {
       loadFont,
     });
     expect(Math.min(...runs.filter(({ text }) => text.includes('•')).map(({ x }) => x))).toBeGreaterThan(

@@ -2,9 +2,8 @@ import './text-decoder';
 import * as fontkit from '@cantoo/fontkit';
 import { PDFDocument, PDFHexString } from '@cantoo/pdf-lib';
 import type { PDFPage } from '@cantoo/pdf-lib';
-import type { Resume } from '@honest-resume/core/resume';
 import { pacer } from '../../pace';
-import { documentTitle } from '../outline';
+import type { Manuscript } from '../manuscript';
 import { drawPage } from './draw-page';
 import { embedGlyphs } from './embed-glyphs';
 import { embedShapes } from './embed-shapes';
@@ -29,15 +28,15 @@ function addLink(page: PDFPage, { x, y, width, size }: PlacedText, address: stri
   page.node.addAnnot(context.register(annotation));
 }
 
-/** The file holds no date and nothing random, so the same resume always gives the same bytes. */
-export async function writePdf(resume: Resume, options: LayoutOptions): Promise<Uint8Array> {
-  const layouts = await layOut(resume, options);
+/** The file holds no date and nothing random, so the same text always gives the same bytes. */
+export async function writePdf(manuscript: Manuscript, options: LayoutOptions): Promise<Uint8Array> {
+  const layouts = await layOut(manuscript, options);
   const pause = pacer();
 
   const document = await PDFDocument.create({ updateMetadata: false });
   document.registerFontkit(fontkit);
-  document.setTitle(documentTitle(resume), { showInWindowTitleBar: true });
-  document.setLanguage(resume.language === 'other' ? 'und' : (resume.language ?? 'en'));
+  document.setTitle(manuscript.title, { showInWindowTitleBar: true });
+  document.setLanguage(manuscript.language === 'other' ? 'und' : manuscript.language);
 
   const runs = layouts.flatMap((layout) => [...layout.runs, ...layout.label]);
   const glyphs = await embedGlyphs(document, runs, { loadFont: options.loadFont, pause });
