@@ -1,7 +1,7 @@
 import { provenMatches, type Evidence, type Meanings, type TermMatch } from '../evidence';
 import { addTo } from '../lists';
 import { keyTermOf, type Target } from '../posting';
-import { linesOf, type Line, type Resume } from '../resume';
+import { hasFigure, linesOf, type Line, type Resume } from '../resume';
 import { findTerms } from '../vocabulary';
 import { applyEdits } from './apply';
 import { cutBullets, spareBullets } from './selection/choose-bullets';
@@ -36,8 +36,14 @@ export interface Offer {
   matches: TermMatch[];
 }
 
-const summaryLinesOf = ({ sections }: Resume): Line[] =>
-  sections.find(({ kind }) => kind === 'summary')?.lines ?? [];
+const A_RESULT = 0.6;
+
+/** What a new summary replaces: all of the old one, except bullets that tell of a result. */
+const openingOf = ({ sections }: Resume, { weigh }: Scales): Line[] =>
+  (sections.find(({ kind }) => kind === 'summary')?.lines ?? []).filter(
+    (line) =>
+      line.prose || !hasFigure(line.text) || /\byears\b/i.test(line.text) || weigh(line).strength < A_RESULT,
+  );
 
 function draftsOf(resume: Resume, matches: TermMatch[], stays: (line: Line) => boolean): Map<string, Draft> {
   const found = new Map<string, string[]>();
@@ -55,11 +61,13 @@ function draftsOf(resume: Resume, matches: TermMatch[], stays: (line: Line) => b
   );
 }
 
-/** The skills that some lines name. They are the person's own, whether or not this posting asks for them. */
+/** The tools, licenses and languages that some lines name. They count whether or not this posting asks for them. */
 function skillsIn(resume: Resume, lines: Line[], meanings: Meanings): TermMatch[] {
   const named = lines.flatMap(({ text }) =>
     findTerms(text).flatMap(({ term, start, end }) =>
-      term.commonplace && term.kind !== 'language' ? [] : text.slice(start, end),
+      term.kind === 'language' || (!term.commonplace && /^(tool|licence)$/.test(term.kind))
+        ? text.slice(start, end)
+        : [],
     ),
   );
   return provenMatches(
@@ -82,9 +90,9 @@ export function offerFor(input: OfferInput): Offer {
   const splits = splitsOf(input.resume);
   const resume = applyEdits(input.resume, splits);
   const matches = inParts(provenMatches(input.resume, target.terms, meanings), splits, meanings);
-  const old = summaryLinesOf(resume);
-
   const scales = scalesFor({ ...input, resume, matches });
+  const old = openingOf(resume, scales);
+
   const tools = { scales, meanings, cutter: new Cutter(matches, old) };
   const { cutter } = tools;
   const cuts = [...cutBullets(scales.jobs, cutter), ...cutExtras(resume, tools)];
@@ -103,7 +111,7 @@ export function offerFor(input: OfferInput): Offer {
     ))
       drafts.delete(lineId);
 
-  const sentences = writeSummary({ ...input, resume, matches, scales, drafts }, old);
+  const sentences = writeSummary({ ...input, resume, matches, scales, drafts });
   const summary = sentences.length > 0 ? [summaryChange(sentences, old)] : [];
   const lost = summary.flatMap(({ after }) =>
     onlyIn(old, [...matches, ...skillsIn(resume, old, meanings)]).filter(

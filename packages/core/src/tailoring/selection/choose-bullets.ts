@@ -33,7 +33,8 @@ function repeats(line: WeighedLine, better: WeighedLine): boolean {
 
 function reasonToCut(line: WeighedLine, kept: WeighedLine[], job: WeighedJob): CutReason | undefined {
   const room = roomFor(job);
-  if (line.strength < FILLER && line.relevance < ASKED_FOR) return 'filler';
+  // Postings have their own filler, such as "other duties as assigned".
+  if (line.strength < (line.relevance < ASKED_FOR ? FILLER : FILLER / 2)) return 'filler';
   if (kept.length === 0) return room === 1 && line.weight < LEAST_WEIGHT.other ? 'oldJob' : undefined;
   if (kept.slice(0, room).some((better) => repeats(line, better))) return 'repeated';
   const kind = job.isRelated ? 'related' : 'other';

@@ -20,6 +20,7 @@ const TRAIT = 0.35;
 /** More than this in one list is a heap of keywords, which nobody reads. */
 const MOST_SKILLS = 18;
 const LONGEST_SKILL = 5;
+const NEAR_THE_JOB = 0.35;
 
 const namesSkill = (text: string): boolean => findTerms(text).some(({ term }) => !term.commonplace);
 const namesLanguage = (text: string): boolean => findTerms(text).some(({ term }) => term.kind === 'language');
@@ -40,7 +41,7 @@ function cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Change[
   return lists.flatMap(({ skills }) => {
     let kept = 0;
     return bestFirst(skills.map((skill) => weighSkill(skill, scales))).flatMap((skill) => {
-      const key = phraseKey(skill.text) || skill.text;
+      const key = lookUp(skill.text)?.name ?? (phraseKey(skill.text) || skill.text);
       const isTrait =
         !namesSkill(skill.text) && !hasFigure(skill.text) && substanceOf(skill.text, meanings) < TRAIT;
       const isSpare = (isTrait || kept >= MOST_SKILLS) && !namesLanguage(skill.text);
@@ -65,11 +66,22 @@ const isFiller = ({ text, strength }: WeighedLine): boolean =>
   !namesLanguage(text) &&
   (tokensOf(text).length > LONGEST_SKILL || /\brequest\b/i.test(text));
 
+const PASTIMES = /^(?:personal |other )?(?:interests|hobbies)(?: (?:and|&) (?:interests|hobbies))?$/i;
+
+const pastimesOf = ({ sections }: Resume, { weigh }: Scales): WeighedLine[] =>
+  sections
+    .filter(({ heading }) => PASTIMES.test(heading))
+    .flatMap(({ lines, skillGroups }) =>
+      [...lines, ...skillGroups.flatMap(({ skills }) => skills)].map(weigh),
+    )
+    .filter(({ text, relevance }) => relevance < NEAR_THE_JOB && !namesLanguage(text));
+
 export const cutExtras = (resume: Resume, tools: Tools): Change[] => [
   ...cutSkills(resume, tools),
   ...looseLines(resume, tools.scales)
     .filter(isFiller)
     .flatMap((line) => tools.cutter.cut(line, 'filler')),
+  ...pastimesOf(resume, tools.scales).flatMap((line) => tools.cutter.cut(line, 'unrelated')),
 ];
 
 export const spareExtras = (resume: Resume, { scales, cutter }: Tools): WeighedLine[] =>

@@ -40,7 +40,7 @@ interface ScalesInput {
 }
 
 const FOR_TERMS = { required: 0.1, other: 0.06, most: 0.22 };
-const SHARE_OF_NEAREST = 0.7;
+const SHARE_OF_NEAREST = 0.65;
 
 const termBonus = (terms: TermMatch[]): number =>
   Math.min(

@@ -2,7 +2,7 @@ import type { Meanings } from '../../evidence';
 import { counted, maxBy } from '../../lists';
 import { rolesOf, yearsOfWork, type Entry, type Resume } from '../../resume';
 import { monthsSince } from '../../scoring';
-import { isAcronym } from '../../text';
+import { isAcronym, isActionNoun, isPlural, tokensOf } from '../../text';
 import { cleanTitle, compareTitles, titleLikeness } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
 import { capitalized } from '../wording/sentence-edits';
@@ -41,6 +41,14 @@ export function titlesOf({ title }: Entry): string[] {
     );
 }
 
+/** "Business Development" names work, and nobody who does it. */
+function asPerson(title: string): string {
+  const last = tokensOf(title).at(-1);
+  const namesWork =
+    last && (isActionNoun(last.key) || isPlural(last)) && titleLikeness(title) < LEAST_LIKENESS;
+  return namesWork ? `${title} professional` : title;
+}
+
 export function identityOf(
   resume: Resume,
   wanted: string,
@@ -67,6 +75,6 @@ export function identityOf(
   );
   const span = `${counted(years, 'year')} ${isOneTitle ? 'of experience' : 'in the field'}`;
   return years >= FEWEST_YEARS
-    ? { title: nearest.title, years: span, roles, working }
-    : { title: nearest.title, years: undefined, roles, working: nearest.entry.title };
+    ? { title: asPerson(nearest.title), years: span, roles, working }
+    : { title: asPerson(nearest.title), years: undefined, roles, working: nearest.entry.title };
 }

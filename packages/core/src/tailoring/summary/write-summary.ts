@@ -1,7 +1,6 @@
 import type { Meanings, TermMatch } from '../../evidence';
 import type { Target } from '../../posting';
-import { hasFigure, sentencesOf, skillsOf, type Line, type Resume } from '../../resume';
-import { readLine } from '../../text';
+import { hasFigure, skillsOf, type Line, type Resume } from '../../resume';
 import { relevanceTo } from '../selection/relevance';
 import { bestFirst, type Scales } from '../selection/weigh';
 import type { Change, SourcedSentence } from '../tailoring-types';
@@ -23,11 +22,13 @@ export interface SummaryInput {
   drafts: Map<string, Draft>;
 }
 
-const WORDS = { fewest: 24, most: 65 };
+const WORDS = { fewest: 28, most: 65 };
 const MOST_NAMED = { work: 3, skills: 4 };
 /** The person's own skills fill a short list only if they are this near to the posting. */
 const NEAR_ENOUGH = 0.25;
-const A_RESULT = 0.75;
+const SUBSTANTIAL = 0.5;
+const A_RESULT = 0.8;
+const LOST = { perYear: 0.04, perCharacter: 0.002 };
 
 const wordsIn = (sentences: SourcedSentence[]): number =>
   sentences.reduce((count, { text }) => count + text.split(/[^\p{L}\p{N}]+/u).length - 1, 0);
@@ -70,20 +71,17 @@ function claimsOf(
 }
 
 /** Results first, and from recent work: the summary is about who the person is now. */
-function achievementsOf({ scales, drafts }: SummaryInput, old: Line[]) {
-  const bullets = scales.jobs.flatMap(({ lines, yearsAgo }) =>
-    lines.map((line) => ({ ...line, weight: line.weight + line.strength - 0.04 * yearsAgo })),
+function achievementsOf({ scales, drafts }: SummaryInput) {
+  const bullets = scales.jobs.flatMap(({ entry, lines, yearsAgo }) =>
+    lines.flatMap(({ id, text, weight, strength }) => {
+      const draft = drafts.get(id);
+      const sentence = draft && achievementIn(draft, entry.endDate !== 'present');
+      const isResult = hasFigure(text) ? strength >= SUBSTANTIAL : strength >= A_RESULT;
+      const worth = weight + strength - LOST.perYear * yearsAgo - LOST.perCharacter * text.length;
+      return sentence ? { ...sentence, isResult, weight: worth } : [];
+    }),
   );
-  const own = old
-    .flatMap(({ id, text }) => sentencesOf(text).map((sentence) => scales.weigh({ id, text: sentence.text })))
-    .filter(
-      ({ text, strength }) => hasFigure(text) && strength >= A_RESULT && readLine(text).tense === 'past',
-    );
-  return bestFirst([...bullets, ...own]).flatMap((line) => {
-    const draft = own.includes(line) ? { plain: line.text, sources: [line.text] } : drafts.get(line.id);
-    const sentence = draft && achievementIn(draft);
-    return sentence ? { ...sentence, isResult: hasFigure(line.text) || line.strength >= A_RESULT } : [];
-  });
+  return bestFirst(bullets);
 }
 
 export function summaryChange(sentences: SourcedSentence[], old: Line[]): Change {
@@ -100,7 +98,7 @@ export function summaryChange(sentences: SourcedSentence[], old: Line[]): Change
 }
 
 /** Who the person is, the best thing that they have done for this posting's purposes, and what else they bring. */
-export function writeSummary(input: SummaryInput, old: Line[]): SourcedSentence[] {
+export function writeSummary(input: SummaryInput): SourcedSentence[] {
   const { resume, target, today, meanings } = input;
   const identity = identityOf(resume, target.title, today, meanings);
   // "Including" may only name what was done in the jobs whose years are counted.
@@ -113,8 +111,9 @@ export function writeSummary(input: SummaryInput, old: Line[]): SourcedSentence[
     identity?.title,
   ).slice(0, MOST_NAMED.work);
   const first = opening(identity, work);
-  const [best, second] = achievementsOf(input, old);
-  const others = distinct(claims, `${identity?.title} ${namesOf(work)} ${best?.text}`);
+  const achievements = achievementsOf(input);
+  const [result, nextResult] = achievements.filter(({ isResult }) => isResult);
+  const others = distinct(claims, `${identity?.title} ${namesOf(work)} ${result?.text}`);
   const closing = skillsSentence(
     others.filter(({ isWork }) => !isWork),
     degreeOf(input),
@@ -125,7 +124,7 @@ export function writeSummary(input: SummaryInput, old: Line[]): SourcedSentence[
     sources: sourcesOf(moreWork),
   };
   // The middle holds a result if there is one. Routine duties come last: their bullets say as much.
-  const middle = [best?.isResult && best, second?.isResult && second, background, best, second].filter(
+  const middle = [result, nextResult, background, ...achievements.slice(0, 2)].filter(
     (sentence) => !!sentence,
   );
   const sentences = [first, middle[0], closing].filter((sentence) => !!sentence);

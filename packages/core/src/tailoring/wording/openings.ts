@@ -2,7 +2,7 @@ import { isGerund, readLine, verbOf, type Deed, type Reading, type Word } from '
 import { replaced, swap, type Rewording } from './sentence-edits';
 import { inflected, inVoice, opensItem, type Voice } from './tense';
 
-const SUBJECT = '(?:I )?(?:(?:was|were|am|is) )?(?:also )?(?:the (?:person|one) )?';
+const SUBJECT = '(?:I )?(?:(?:was|were|am|is) )?(?:also |personally |directly )?(?:the (?:person|one) )?';
 const ANSWERABLE = 'responsible for|in charge of|tasked with|accountable for';
 const DUTIES = '(?:my |job |main |daily )?(?:duties|responsibilities|tasks) include[sd]?:?';
 const DUTY_OPENING = new RegExp(`^${SUBJECT}(?:${ANSWERABLE}|${DUTIES})(?: the (?:task|job) of)? `, 'i');
@@ -62,6 +62,10 @@ export function dropSubject(line: string): Rewording | undefined {
 
 /** A line in the present, in a job that is over. */
 export function matchTense(line: string, usual: Voice): Rewording | undefined {
-  const text = usual === 'past' && readLine(line).tense === 'present' && inVoice(line, usual);
+  const { tense, opening, deeds } = readLine(line);
+  // In "Work quality improved", the first word only looks like a verb.
+  const isSure =
+    opening?.word.index === 0 && !deeds.some(({ form }) => form === 'past' || form === 'participle');
+  const text = usual === 'past' && tense === 'present' && isSure && inVoice(line, usual);
   return text ? { text, does: 'Puts a job that is over in the past tense.' } : undefined;
 }

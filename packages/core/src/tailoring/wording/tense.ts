@@ -9,7 +9,7 @@ export type Voice = 'base' | 'third' | 'past';
 /** None for a line with no verb, or with one like "cut" that could be either. */
 export function voiceOf(line: string): Voice | undefined {
   const { tense, opening } = readLine(line);
-  if (!opening || !tense) return undefined;
+  if (!opening || !tense || opening.form === 'gerund') return undefined;
   return tense === 'past' ? 'past' : opening.form === 'third' ? 'third' : 'base';
 }
 

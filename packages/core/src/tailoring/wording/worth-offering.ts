@@ -39,17 +39,24 @@ export function dropsName(source: string, rewrite: string): boolean {
   );
 }
 
+/** A result stays in the past, even in a job that goes on. */
+function isInVoice(rewrite: string, { text, voice }: Draft): boolean {
+  const own = voiceOf(rewrite) ?? voice;
+  return own === voice || (own === 'past' && readLine(text).deeds.some(({ form }) => form === 'past'));
+}
+
 /** A model's rewrite with the line's own tense, capital and full stop, or lack of one. */
-export function asLine(rewrite: string, { text, voice }: Draft): string {
+export function asLine(rewrite: string, draft: Draft): string {
+  const { text, voice } = draft;
   const line = replaced(text, [
     { start: 0, end: text.length, text: withoutStop(rewrite) + (text.endsWith('.') ? '.' : '') },
   ]);
-  return (voice && voiceOf(line) !== voice && inVoice(line, voice)) || line;
+  return (voice && !isInVoice(line, draft) && inVoice(line, voice)) || line;
 }
 
 /** Each suggestion costs the user a decision, so one that only swaps synonyms is not worth making. */
 export function improves(draft: Draft, rewrite: string): boolean {
-  const { plain, text, voice } = draft;
+  const { plain, text } = draft;
   const isSound =
     !isGarbled(plain, rewrite) &&
     !dropsFigure(plain, rewrite) &&
@@ -58,8 +65,7 @@ export function improves(draft: Draft, rewrite: string): boolean {
     repeatsIn(rewrite) <= repeatsIn(text) &&
     rewrite.length >= LENGTH.least * plain.length &&
     rewrite.length <= LENGTH.most * plain.length + LENGTH.slack;
-  if (!isSound || !readLine(rewrite).opening || (voiceOf(rewrite) ?? voice) !== voice || rewrite === text)
-    return false;
+  if (!isSound || !readLine(rewrite).opening || !isInVoice(rewrite, draft) || rewrite === text) return false;
   const bracketsIn = (line: string) => countOf([...line], (mark) => mark === '(');
   return (
     termsWonBy(draft, rewrite).length > termsWonBy(draft, text).length ||
