@@ -133,6 +133,7 @@ export async function writeApplication(db: Database, application: Application): 
       .update(applications)
       .set({ decisions, answered, scoreAfter, savedAt })
       .where(and(thisOne, isNull(applications.savedAt))),
+    db.update(applications).set({ letter: application.letter }).where(thisOne),
   ]);
 }
 
@@ -143,7 +144,7 @@ export async function listApplications(db: Database, ofResume?: string) {
   const exports = db
     .select({ id: versions.id })
     .from(versions)
-    .where(and(eq(versions.ownerId, id), isNotNull(versions.file)));
+    .where(and(eq(versions.ownerId, id), isNotNull(versions.resume)));
   return db
     .select({
       ...{ id, resumeId, title, company, status, stage, note, scoreBefore, scoreAfter, createdAt, savedAt },

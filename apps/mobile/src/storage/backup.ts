@@ -8,7 +8,7 @@ import { mergeApplication, mergeDraft, mergeResume } from './merge';
 import { insertPacked, packedRow } from './packed-rows';
 import { contentOf } from './resumes';
 import { applications, charges, drafts, resumes, sourceFiles, sources, versions } from './schema';
-import { isSame, keepingReview, reviewOf } from './versions';
+import { isSame, keepingLetter, keepingReview, reviewOf } from './versions';
 
 type ResumeRow = typeof resumes.$inferSelect;
 
@@ -58,16 +58,22 @@ async function copyingResumes(from: Database, to: Database, newId: () => string)
   return { statements, count: statements.length };
 }
 
-/** Of two reviews of an application, the later stays open and the earlier becomes a version. */
+/** Of two reviews or letters of an application, the later stays open and the earlier becomes a version. */
 async function mergingApplication(from: Database, to: Database, id: string): Promise<Copying['statements']> {
   const [here, backedUp] = [await readApplication(to, id), await readApplication(from, id)];
   if (!here || !backedUp) return [];
   const { merged, earlier } = mergeApplication(here, backedUp);
   const isKept =
     isSame(reviewOf(earlier), reviewOf(merged)) || (await keepingReview(from, earlier, 0)).length === 0;
+  const replaced = isSame(here.letter, merged.letter) ? backedUp : here;
+  const isLetterKept =
+    isSame(replaced.letter, merged.letter) || (await keepingLetter(from, replaced, 0)).length === 0;
   return [
     ...(isSame(merged, here) ? [] : [to.update(applications).set(merged).where(eq(applications.id, id))]),
     ...(isKept ? [] : await keepingReview(to, earlier, earlier.changedAt.decisions ?? earlier.createdAt)),
+    ...(isLetterKept
+      ? []
+      : await keepingLetter(to, replaced, replaced.changedAt.letter ?? replaced.createdAt)),
   ];
 }
 

@@ -154,7 +154,8 @@ export const MIGRATIONS: readonly string[] = [
     posting_text TEXT NOT NULL,
     snapshot TEXT NOT NULL,
     tailoring TEXT,
-    answered TEXT
+    answered TEXT,
+    letter TEXT
   ) STRICT;
   INSERT INTO applications (${APPLICATION_COLUMNS_1}) SELECT ${APPLICATION_COLUMNS_1} FROM old_applications;
   DROP TABLE old_applications;
@@ -167,7 +168,9 @@ export const MIGRATIONS: readonly string[] = [
     created_at INTEGER NOT NULL,
     file TEXT,
     resume TEXT,
+    page TEXT,
     review TEXT,
+    letter TEXT,
     bytes BLOB
   ) STRICT;
   CREATE INDEX versions_by_owner ON versions (owner_id, created_at);

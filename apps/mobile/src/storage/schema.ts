@@ -1,8 +1,9 @@
 import type { Target } from '@honest-resume/core/posting';
 import type { Clippings } from '@honest-resume/core/recognition';
 import type { DateField, LayoutFacts, ParseMark, Resume } from '@honest-resume/core/resume';
-import type { Decisions, Tailoring } from '@honest-resume/core/tailoring';
+import type { Decisions, Letter, Tailoring } from '@honest-resume/core/tailoring';
 import type { Design, Format, Paper } from '@honest-resume/documents/designs';
+import type { LetterPage, NotesPage } from '@honest-resume/documents/write';
 import { sql } from 'drizzle-orm';
 import { customType, integer, sqliteTable, text } from 'drizzle-orm/sqlite-core';
 
@@ -102,6 +103,7 @@ export const applications = sqliteTable('applications', {
   tailoring: json<Tailoring>(),
   /** The snapshot's resume with the figures and skills that the user gave during the review. */
   answered: json<Resume>(),
+  letter: json<Letter>(),
 });
 
 /** The columns of an application that make up one review. They are kept, replaced and merged together. */
@@ -125,7 +127,7 @@ export interface ExportedFile {
   paper: Paper;
 }
 
-/** An export, or a review that another took the place of. The database refuses any change to it. */
+/** An export, or a review or letter that another took the place of. The database refuses any change to it. */
 export const versions = sqliteTable('versions', {
   id: text()
     .primaryKey()
@@ -133,10 +135,12 @@ export const versions = sqliteTable('versions', {
   /** An application, or a resume that was exported as it stood. The version goes when its owner does. */
   ownerId: text().notNull(),
   createdAt: integer().notNull(),
-  /** Set for an export, with the resume that it printed and its bytes. */
+  /** Set for an export, with the resume or the other page that it printed, and its bytes. */
   file: json<ExportedFile>(),
   resume: json<Resume>(),
+  page: json<LetterPage | NotesPage>(),
   review: json<KeptReview>(),
+  letter: json<Letter>(),
   bytes: bytes(),
 });
 

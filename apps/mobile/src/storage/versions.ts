@@ -1,4 +1,5 @@
-import type { Resume } from '@honest-resume/core/resume';
+import type { Letter } from '@honest-resume/core/tailoring';
+import type { Printable } from '@honest-resume/documents/write';
 import { desc, eq } from 'drizzle-orm';
 import type { Database } from './database';
 import { REVIEW_COLUMNS, versions, type ExportedFile, type KeptReview } from './schema';
@@ -12,9 +13,9 @@ export const reviewOf = (application: KeptReview): KeptReview =>
 
 /** Newest first, without their bytes. */
 export async function listVersions(db: Database, ownerId: string) {
-  const { id, createdAt, file, resume, review } = versions;
+  const { id, createdAt, file, resume, page, review, letter } = versions;
   return db
-    .select({ id, createdAt, file, resume, review })
+    .select({ id, createdAt, file, resume, page, review, letter })
     .from(versions)
     .where(eq(versions.ownerId, ownerId))
     .orderBy(desc(createdAt));
@@ -29,16 +30,20 @@ export interface Export {
   ownerId: string;
   createdAt: number;
   file: ExportedFile;
-  resume: Resume;
+  source: Printable;
   bytes: Uint8Array;
+  /** What the user can start another from. */
   review?: KeptReview;
+  letter?: Letter;
 }
 
 /** The same file exported again is kept once. */
-export async function keepExport(db: Database, exported: Export): Promise<void> {
+export async function keepExport(db: Database, { source, review, ...exported }: Export): Promise<void> {
   const kept = await listVersions(db, exported.ownerId);
-  if (kept.some(({ file, resume }) => isSame(file, exported.file) && isSame(resume, exported.resume))) return;
-  await db.insert(versions).values({ ...exported, review: exported.review && reviewOf(exported.review) });
+  if (kept.some(({ file, resume, page }) => isSame(file, exported.file) && isSame(page ?? resume, source)))
+    return;
+  const printed = 'kind' in source ? { page: source } : { resume: source };
+  await db.insert(versions).values({ ...exported, ...printed, review: review && reviewOf(review) });
 }
 
 const holdsWork = ({ decisions, answered, savedAt }: KeptReview) =>
@@ -51,4 +56,16 @@ export async function keepingReview(db: Database, application: KeptReview & { id
   const kept = await listVersions(db, application.id);
   if (kept.some((version) => isSame(version.review, review))) return [];
   return [db.insert(versions).values({ ownerId: application.id, createdAt: review.savedAt ?? now, review })];
+}
+
+/** The same for a letter. */
+export async function keepingLetter(
+  db: Database,
+  { id, letter }: { id: string; letter: Letter | null },
+  now: number,
+) {
+  if (!letter?.isEdited) return [];
+  const kept = await listVersions(db, id);
+  if (kept.some((version) => isSame(version.letter, letter))) return [];
+  return [db.insert(versions).values({ ownerId: id, createdAt: now, letter })];
 }

@@ -9,7 +9,14 @@ export { isChargeable, reviewReply } from './review-reply';
 export * from './tailoring-types';
 export { rewriteOf } from './request';
 export * from './letter/letter';
-export { planLetter, reviewLetter, type LetterInput, type LetterPlan } from './letter/plan-letter';
+export { letterPageOf } from './letter/letter-page';
+export {
+  LONGEST_WHY,
+  planLetter,
+  reviewLetter,
+  type LetterInput,
+  type LetterPlan,
+} from './letter/plan-letter';
 export { inFirstPerson } from './letter/first-person';
 export { withheldNote } from './withheld-note';
 export { draftOf } from './wording/drafts';

@@ -4,6 +4,7 @@ import { Notice } from '@/ui/notice';
 import { isUsed } from '../review/cards';
 import { ownEditsOf } from '../review/review';
 import { useReview } from '../review/use-review';
+import { BeforeYouSend } from './before-you-send';
 import { ExportScreen } from './export-screen';
 
 export function ApplicationExportScreen() {
@@ -20,8 +21,7 @@ export function ApplicationExportScreen() {
     <ExportScreen
       ownerId={id}
       review={application}
-      resume={resume}
-      mending={{ onCorrect: correct }}
+      source={resume}
       fileName={`${resume.contact.fullName} Resume ${company}`}
       parent={`/application/${id}`}
     >
@@ -29,6 +29,7 @@ export function ApplicationExportScreen() {
         title={[title, company].filter(Boolean).join(', ')}
         message={`This version has ${counted(accepted, 'accepted change')}${edits}.${leftOut}`}
       />
+      <BeforeYouSend resume={resume} ownerId={id} onCorrect={correct} />
     </ExportScreen>
   );
 }

@@ -17,7 +17,7 @@ import { Text } from '@/ui/text';
 /** The choices of format come below, and should stay near. */
 const SHOWN_AT_FIRST = 2;
 
-export interface Mending {
+interface Mending {
   onCorrect: (corrections: Correction[]) => void;
   /** Opens the editor at a place, for what retyping cannot mend. */
   onOpen?: (placeId: string) => void;

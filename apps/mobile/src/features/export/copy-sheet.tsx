@@ -1,7 +1,4 @@
-import { InputError } from '@honest-resume/core/errors';
 import type { Resume } from '@honest-resume/core/resume';
-import { useMutation } from '@tanstack/react-query';
-import { setStringAsync } from 'expo-clipboard';
 import { loadWriter } from '@/on-demand';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
@@ -11,18 +8,8 @@ import { Row, Stack } from '@/ui/layout';
 import { Sheet } from '@/ui/sheet';
 import { Tappable } from '@/ui/tappable';
 import { Heading, Text } from '@/ui/text';
-import { showToast } from '@/ui/toast';
 import { formAnswers, type Answer } from './form-answers';
-
-const useCopy = (read: () => string | Promise<string>) =>
-  useMutation({
-    async mutationFn() {
-      if (!(await setStringAsync(await read()))) {
-        throw new InputError('no-clipboard', 'Copying is not allowed here. Export as text instead.');
-      }
-    },
-    onSuccess: () => showToast('Copied'),
-  });
+import { useCopy } from './use-copy';
 
 /** Keeps its check mark, so that the user can see how far through the form they are. */
 function AnswerRow({ label, text }: Answer) {

@@ -14,16 +14,21 @@ export const FORMAT_CHOICES: Record<Format, { name: string; description: string 
   json: { name: 'JSON', description: 'JSON Resume, which other resume tools can import' },
 };
 
+interface Detail {
+  name: string;
+  description?: string;
+}
+
 interface OptionProps<T extends string> {
   label: string;
-  details: Record<T, { name: string; description?: string }>;
+  details: Partial<Record<T, Detail>>;
   value: T;
   onChange: (value: T) => void;
 }
 
 function Option<T extends string>({ details, ...choice }: OptionProps<T>) {
-  const hint = details[choice.value].description;
-  const names = Object.entries<{ name: string }>(details).map(([value, { name }]) => [value, name]);
+  const hint = details[choice.value]?.description;
+  const names = Object.entries<Detail | undefined>(details).map(([value, detail]) => [value, detail?.name]);
   return (
     <Labeled label={choice.label} gap="xs">
       <Choice {...choice} options={Object.fromEntries(names)} />
@@ -38,15 +43,17 @@ function Option<T extends string>({ details, ...choice }: OptionProps<T>) {
 
 interface ExportChoicesProps {
   options: ExportOptions;
+  isResume: boolean;
   onChange: (change: Partial<ExportOptions>) => void;
 }
 
-export function ExportChoices({ options, onChange }: ExportChoicesProps) {
+export function ExportChoices({ options, isResume, onChange }: ExportChoicesProps) {
+  const { pdf, docx, txt } = FORMAT_CHOICES;
   return (
     <Stack gap="lg">
       <Option
         label="Format"
-        details={FORMAT_CHOICES}
+        details={isResume ? FORMAT_CHOICES : { pdf, docx, txt }}
         value={options.format}
         onChange={(format) => onChange({ format })}
       />

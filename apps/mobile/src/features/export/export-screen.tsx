@@ -1,34 +1,31 @@
-import { InputError } from '@honest-resume/core/errors';
-import type { Resume } from '@honest-resume/core/resume';
 import { UnprintableError, withoutCharacters } from '@honest-resume/documents/designs';
-import { keepPreviousData, useMutation, useQuery } from '@tanstack/react-query';
+import type { Printable } from '@honest-resume/documents/write';
+import { keepPreviousData, useQuery } from '@tanstack/react-query';
 import { router, useLocalSearchParams, type Href } from 'expo-router';
 import { useState, type ReactNode } from 'react';
+import { loadWriter } from '@/on-demand';
 import { printPdf, SHARE_VERB, shareFile } from '@/platform/share-file';
-import type { KeptReview } from '@/storage/schema';
-import { useStorage } from '@/storage/storage-context';
-import { keepExport } from '@/storage/versions';
+import type { Export } from '@/storage/versions';
 import { Button, IconButton } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
 import { DownloadIcon, PrinterIcon, ShareIcon } from '@/ui/icons';
 import { Row } from '@/ui/layout';
 import { Loading } from '@/ui/loading';
 import { Screen } from '@/ui/screen';
-import { track } from '../monitoring/monitor';
 import { useExportChoices, type ExportOptions } from '../resume/page-setup';
-import { useVersions } from '../versions/use-versions';
 import { Versions } from '../versions/versions';
-import { BeforeYouSend, type Mending } from './before-you-send';
 import { CopySheet } from './copy-sheet';
 import { ExportChoices, FORMAT_CHOICES } from './export-choices';
 import { PagePreview } from './page-preview';
 import { UnprintableOffer } from './unprintable-offer';
-import { previewExport, writeExport } from './write-export';
+import { useCopy } from './use-copy';
+import { useSend } from './use-send';
+import { previewExport } from './write-export';
 
-/** The last choices, except that "Export PDF" means PDF. */
-function useExportOptions(): [ExportOptions, (change: Partial<ExportOptions>) => void] {
+/** The last choices, except that "Export PDF" means PDF, and only a resume can be JSON. */
+function useExportOptions(isResume: boolean): [ExportOptions, (change: Partial<ExportOptions>) => void] {
   const [chosen, update] = useExportChoices();
-  const wantsPdf = useLocalSearchParams().format === 'pdf';
+  const wantsPdf = useLocalSearchParams().format === 'pdf' || (!isResume && chosen.format === 'json');
   return [
     { ...chosen, ...(wantsPdf && { format: 'pdf' }) },
     (change) => {
@@ -38,72 +35,47 @@ function useExportOptions(): [ExportOptions, (change: Partial<ExportOptions>) =>
   ];
 }
 
-interface ExportScreenProps {
-  resume: Resume;
+interface ExportScreenProps extends Pick<Export, 'source' | 'review' | 'letter'> {
+  title?: string;
   /** Made safe, then used as the file's name. */
   fileName: string;
   parent: Href;
   /** The resume or application that keeps the export. */
   ownerId: string;
-  review?: KeptReview;
-  mending: Mending;
-  /** Says which version of the resume this is. */
+  /** Says which version this is, and what to look at before sending it. */
   children?: ReactNode;
 }
 
 export function ExportScreen({
-  resume: whole,
+  title = 'Export',
+  source: whole,
   fileName,
   parent,
   ownerId,
   review,
-  mending,
+  letter,
   children,
 }: ExportScreenProps) {
-  const { db } = useStorage();
-  const { refreshVersions } = useVersions(ownerId);
-  const [options, choose] = useExportOptions();
+  const isResume = !('kind' in whole);
+  const [options, choose] = useExportOptions(isResume);
   const [leftOut, leaveOut] = useState<string[]>([]);
-  const resume = options.format === 'pdf' && leftOut.length > 0 ? withoutCharacters(whole, leftOut) : whole;
+  const source: Printable =
+    options.format === 'pdf' && leftOut.length > 0 ? withoutCharacters(whole, leftOut) : whole;
   const [copying, setCopying] = useState(false);
+  const copy = useCopy(async () => (await loadWriter()).writeText(whole));
   const preview = useQuery({
-    queryKey: ['export-preview', resume, options],
-    queryFn: () => previewExport(resume, options),
+    queryKey: ['export-preview', source, options],
+    queryFn: () => previewExport(source, options),
     placeholderData: keepPreviousData,
     structuralSharing: false,
     gcTime: 0,
   });
-  const send = useMutation({
-    async mutationFn(deliver: typeof shareFile) {
-      const outgoing = await writeExport(resume, fileName, options);
-      const file = { name: outgoing.name, ...options };
-      // Kept first, since a phone may close the app while the file is being shared. A full disk stops no export.
-      const kept = await keepExport(db, {
-        ownerId,
-        createdAt: Date.now(),
-        file,
-        resume,
-        review,
-        bytes: outgoing.bytes,
-      }).then(
-        () => true,
-        () => false,
-      );
-      void refreshVersions();
-      await deliver(outgoing);
-      if (!kept)
-        throw new InputError(
-          'not-saved',
-          'Exported, but no copy could be kept. The device may be out of space.',
-        );
-    },
-    onSuccess: () => track('exported'),
-  });
+  const send = useSend({ ownerId, source, review, letter }, fileName, options);
   const change = (chosen: Partial<ExportOptions>) => {
     send.reset();
     choose(chosen);
   };
-  const error = send.error ?? preview.error;
+  const error = send.error ?? copy.error ?? preview.error;
 
   const footer = (
     <>
@@ -120,7 +92,11 @@ export function ExportScreen({
         )}
       </ErrorNotice>
       <Row wrap>
-        <Button label="Copy for a form" onPress={() => setCopying(true)} />
+        {isResume ? (
+          <Button label="Copy for a form" onPress={() => setCopying(true)} />
+        ) : (
+          <Button label="Copy the text" onPress={() => copy.mutate()} />
+        )}
         <Button
           grow
           kind="primary"
@@ -148,12 +124,11 @@ export function ExportScreen({
   );
 
   return (
-    <Screen title="Export" parent={parent} actions={actions} footer={footer} aside={aside}>
+    <Screen title={title} parent={parent} actions={actions} footer={footer} aside={aside}>
       {children}
-      <BeforeYouSend resume={whole} ownerId={ownerId} {...mending} />
-      <ExportChoices options={options} onChange={change} />
+      <ExportChoices options={options} isResume={isResume} onChange={change} />
       <Versions ownerId={ownerId} />
-      {copying && <CopySheet resume={resume} onClose={() => setCopying(false)} />}
+      {copying && !('kind' in source) && <CopySheet resume={source} onClose={() => setCopying(false)} />}
     </Screen>
   );
 }

@@ -1,6 +1,7 @@
 import { router, useLocalSearchParams } from 'expo-router';
 import { useEngine } from '@/on-demand';
 import { useSavedResume } from '@/storage/use-saved-resume';
+import { BeforeYouSend } from './before-you-send';
 import { ExportScreen } from './export-screen';
 
 export function ResumeExportScreen() {
@@ -14,13 +15,16 @@ export function ResumeExportScreen() {
   return (
     <ExportScreen
       ownerId={id}
-      resume={content}
+      source={content}
       fileName={`${content.contact.fullName} Resume`}
       parent={`/resume/${id}`}
-      mending={{
-        onCorrect: (corrections) => void edit((old) => withCorrections(old, corrections)),
-        onOpen: (show) => router.push({ pathname: `/resume/${id}/edit`, params: { show } }),
-      }}
-    />
+    >
+      <BeforeYouSend
+        resume={content}
+        ownerId={id}
+        onCorrect={(corrections) => void edit((old) => withCorrections(old, corrections))}
+        onOpen={(show) => router.push({ pathname: `/resume/${id}/edit`, params: { show } })}
+      />
+    </ExportScreen>
   );
 }

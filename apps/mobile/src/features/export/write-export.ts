@@ -1,7 +1,6 @@
-import type { Resume } from '@honest-resume/core/resume';
 import { exportFileName, FORMAT_DETAILS } from '@honest-resume/documents/designs';
 import type { Format } from '@honest-resume/documents/designs';
-import type { PageLayout } from '@honest-resume/documents/write';
+import type { PageLayout, Printable } from '@honest-resume/documents/write';
 import { loadAsync } from 'expo-font';
 import { loadWriter } from '@/on-demand';
 import type { OutgoingFile } from '@/platform/share-file.types';
@@ -13,23 +12,23 @@ export type Preview = { pages: PageLayout[] } | { text: string };
 export const hasPages = (format: Format): boolean => format === 'pdf' || format === 'docx';
 
 export async function writeExport(
-  resume: Resume,
+  source: Printable,
   name: string,
   options: ExportOptions,
 ): Promise<OutgoingFile> {
   const { writeDocument } = await loadWriter();
   const { mimeType, uti } = FORMAT_DETAILS[options.format];
-  const bytes = await writeDocument(resume, { ...options, loadFont });
+  const bytes = await writeDocument(source, { ...options, loadFont });
   return { name: exportFileName(name, options.format), bytes, mimeType, uti };
 }
 
-export async function previewExport(resume: Resume, options: ExportOptions): Promise<Preview> {
+export async function previewExport(source: Printable, options: ExportOptions): Promise<Preview> {
   const { layOutDocument, writeDocument, writeText, FONT_ASSETS } = await loadWriter();
   if (!hasPages(options.format)) {
-    return { text: new TextDecoder().decode(await writeDocument(resume, { ...options, loadFont })) };
+    return { text: new TextDecoder().decode(await writeDocument(source, { ...options, loadFont })) };
   }
   try {
-    const pages = await layOutDocument(resume, { ...options, loadFont });
+    const pages = await layOutDocument(source, { ...options, loadFont });
     const fonts = new Set(
       pages
         .flatMap(({ runs, label }) => [...runs, ...label])
@@ -40,6 +39,6 @@ export async function previewExport(resume: Resume, options: ExportOptions): Pro
   } catch (error) {
     if (options.format === 'pdf') throw error;
     // Word needs none of our fonts, so it can hold text that we cannot draw.
-    return { text: writeText(resume) };
+    return { text: writeText(source) };
   }
 }

@@ -1,9 +1,11 @@
 import type { Resume } from '@honest-resume/core/resume';
+import type { Letter } from '@honest-resume/core/tailoring';
 import { FORMAT_DETAILS } from '@honest-resume/documents/designs';
 import { useMutation } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { newId } from '@/platform/new-id';
 import { SHARE_VERB, shareFile } from '@/platform/share-file';
+import { replaceLetter } from '@/storage/letters';
 import { insertCopy, readResume } from '@/storage/resumes';
 import type { ExportedFile } from '@/storage/schema';
 import { useStorage } from '@/storage/storage-context';
@@ -13,7 +15,8 @@ import { ErrorNotice } from '@/ui/error-notice';
 import { Sheet } from '@/ui/sheet';
 import { Text } from '@/ui/text';
 import { ResumePaper } from '../resume/resume-paper';
-import { useStartFrom } from './use-versions';
+import { KeptText } from './kept-text';
+import { useStartFrom, useVersions } from './use-versions';
 import { detailOf, titleOf } from './wording';
 
 interface VersionSheetProps {
@@ -23,8 +26,9 @@ interface VersionSheetProps {
 }
 
 export function VersionSheet({ ownerId, version, onClose }: VersionSheetProps) {
-  const { db } = useStorage();
-  const { file, resume, review } = version;
+  const { db, store } = useStorage();
+  const { file, resume, page, review, letter } = version;
+  const { refreshVersions } = useVersions(ownerId);
   const send = useMutation({
     async mutationFn({ name, format }: ExportedFile) {
       const { mimeType, uti } = FORMAT_DETAILS[format];
@@ -41,18 +45,27 @@ export function VersionSheet({ ownerId, version, onClose }: VersionSheetProps) {
       router.replace(`/resume/${id}`);
     },
   });
+  const reopenLetter = useMutation({
+    async mutationFn(kept: Letter) {
+      await store.rewrite((open) => replaceLetter(open, ownerId, { letter: kept, now: Date.now() }));
+      await refreshVersions();
+      onClose();
+      router.dismissTo(`/application/${ownerId}/letter`);
+    },
+  });
   function start() {
     const onSuccess = () => {
       onClose();
       router.dismissTo(`/application/${ownerId}`);
     };
     if (review) reopen.mutate(review, { onSuccess });
+    else if (letter) reopenLetter.mutate(letter);
     else if (resume) duplicate.mutate(resume);
   }
 
   const footer = (
     <>
-      <ErrorNotice error={send.error ?? reopen.error ?? duplicate.error} />
+      <ErrorNotice error={send.error ?? reopen.error ?? reopenLetter.error ?? duplicate.error} />
       {file && (
         <Button
           kind="primary"
@@ -61,11 +74,13 @@ export function VersionSheet({ ownerId, version, onClose }: VersionSheetProps) {
           onPress={() => send.mutate(file)}
         />
       )}
-      <Button
-        label="Start another from this"
-        busy={reopen.isPending || duplicate.isPending}
-        onPress={start}
-      />
+      {page?.kind !== 'notes' && (
+        <Button
+          label="Start another from this"
+          busy={reopen.isPending || reopenLetter.isPending || duplicate.isPending}
+          onPress={start}
+        />
+      )}
     </>
   );
   return (
@@ -73,6 +88,8 @@ export function VersionSheet({ ownerId, version, onClose }: VersionSheetProps) {
       <Text tone="muted">{detailOf(version)}</Text>
       {resume ? (
         <ResumePaper resume={resume} />
+      ) : page || letter ? (
+        <KeptText version={version} />
       ) : (
         <Text>Start from it to see it. Your present review is kept too.</Text>
       )}

@@ -59,7 +59,7 @@ export const addExport = (db: Database, ownerId: string, resume = CONTENT) =>
     ownerId,
     createdAt: SAVED_AT,
     file: { name: 'Resume.pdf', format: 'pdf', design: DEFAULT_DESIGN, paper: 'a4' },
-    resume,
+    source: resume,
     bytes: ORIGINAL_BYTES,
   });
 

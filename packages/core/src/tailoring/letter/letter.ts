@@ -19,6 +19,8 @@ export interface Letter {
   paragraphs: LetterParagraph[];
   closing: string;
   signature: string;
+  /** Set once the user has changed any of it. */
+  isEdited?: boolean;
   /** How many of a model's paragraphs made something up. */
   withheld: number;
   withoutModel?: TailorSuccess['withoutModel'];

@@ -28,7 +28,7 @@ export interface LetterPlan extends Request {
 
 /** It grows to the first, one proof at a time. The second leaves room for the user's own edits within 300. */
 const WORDS = { aim: 175, most: 280 };
-const LONGEST_WHY = 600;
+export const LONGEST_WHY = 600;
 const CASE = 'case-';
 
 const wordsIn = (letter: Letter): number => letterParagraphs(letter).join(' ').split(' ').length;
