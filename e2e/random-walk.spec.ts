@@ -5,14 +5,16 @@ import { expect, POSTING, test } from './harness';
 import type { User } from './harness/user';
 
 const SEED = Number(process.env.WALK_SEED ?? 1);
-const STEPS = Number(process.env.WALK_STEPS ?? 70);
+const STEPS = Number(process.env.WALK_STEPS ?? 60);
+/** After this many steps the walk starts again somewhere else, so that a short one covers the app. */
+const LEG = 15;
 const POSTINGS = [POSTING, POSTING.replace('Retail Sales Manager', 'Warehouse Lead').replace('Excel', 'SAP')];
 
 /** These are meant to remove work, or leave the app. */
 const AVOIDED = /^(Delete|Discard|Undo|Restore|PDF|Choose from|Cancel|Manage|Settings|Start another from)/;
 /** Half of the taps are on these, so that the walk gets somewhere. */
 const ONWARD =
-  /^(Tailor|Agree|Open that|Try again|Accept|Save|Export|Download|Edit resume|Postings|Done|Start another)/;
+  /^(Tailor|Agree|Open that|Try again|Accept|Save|Export|Download|Edit resume|Postings|Done|Close|Start another)/;
 /** Fields whose text the user expects to find again. */
 const KEPT = /^(Bullet \d|Headline|Edit this line|Note$|Name in your list)/;
 
@@ -63,10 +65,13 @@ test(`a random walk loses no typed text and charges no posting twice (seed ${SEE
   }
 
   await user.pastesResume();
+  const resume = page.url();
   await user.tailors();
+  const starts = [page.url(), `${resume}/edit`, `${resume}/tailor`, resume];
   page.setDefaultTimeout(3_000);
   page.setDefaultNavigationTimeout(60_000);
   for (let step = 0; step < STEPS; step++) {
+    if (step > 0 && step % LEG === 0) await page.goto(starts[(step / LEG) % starts.length]);
     await expect(page.locator('h1:visible')).toBeVisible();
     await expect(user.heading('This did not open'), trail.join('\n')).toBeHidden();
     // What follows typing at once is the likeliest to lose it.
