@@ -40,6 +40,15 @@ describe('matchTerms', () => {
     });
   });
 
+  it('takes a skill that a summary lists at its word, whatever the trade', () => {
+    const resume = buildResume({
+      summary: 'Background also covers payroll and purchasing.',
+      roles: [{ title: 'Lifeguard', bullets: ['Watched the deep end'] }],
+      skills: [],
+    });
+    expect(statesOf(resume, 'payroll', 'purchasing')).toEqual(['found', 'found']);
+  });
+
   it('sorts terms three ways, and lets either alternative meet one', () => {
     const resume = withBullets('Drew blood and charted in Epic');
     expect(statesOf(resume, 'Cerner or Epic', 'phlebotomy', 'electronic medical records', 'triage')).toEqual([

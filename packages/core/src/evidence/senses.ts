@@ -29,6 +29,13 @@ function without(text: string, key: string): string {
   return others.map(({ gap, text }) => gap + text).join('');
 }
 
+/** Words tacked on after a semicolon or in another sentence say nothing of this one's sense. */
+function clauseAround(text: string, { start }: Showing): string {
+  const sentence = sentencesOf(text).find(({ end }) => start < end) ?? { start: 0, text };
+  const clausesBefore = text.slice(sentence.start, start).split(';').length - 1;
+  return sentence.text.split(';')[clausesBefore] ?? '';
+}
+
 /** By how much each side prefers a sense of its own to the other's: 0 when they agree, or either cannot tell. */
 function disagreement(senses: Vector[], ours: Vector, theirs: Vector): number {
   const [a = [], b = []] = [ours, theirs].map((context) =>
@@ -52,6 +59,10 @@ function needsCompany(written: string, { how }: Showing, { wording }: Asked): bo
   return isShortAcronym(written) || isOrdinaryWord(written.toLowerCase()) || (!term && isAcronym(written));
 }
 
+/** A summary lists skills as a list does: the word ends its phrase, and the sentence says nothing more of it. */
+const isNamedAsSkill = ({ isWork, text }: Passage, { end }: Showing): boolean =>
+  !isWork && /^([,;.]| (and|or) |$)/.test(text.slice(end));
+
 /** Whether the resume and the posting mean the same by the word that links them, judged by the company it keeps. */
 export function agreementOn(
   passage: Passage,
@@ -60,7 +71,7 @@ export function agreementOn(
   { embed }: Meanings,
 ): Agreement {
   const written = passage.text.slice(showing.start, showing.end);
-  const sentence = sentencesOf(passage.text).find(({ end }) => showing.start < end)?.text ?? '';
+  const sentence = clauseAround(passage.text, showing);
   const contextsOf = (key: string): [Vector, Vector] => {
     const own = without(sentence, key);
     const isSentence = tokensOf(own).length > 3;
@@ -90,6 +101,7 @@ export function agreementOn(
   if (!needsCompany(written, showing, asked)) return 'same';
   // An item of a list is what it says, but its first word is seldom a verb.
   if (!passage.isStatement) return showing.how === 'wordForm' ? 'unsure' : 'same';
+  if (showing.how === 'literal' && isNamedAsSkill(passage, showing)) return 'same';
   const [ours, theirs] = contextsOf(phraseKey(written));
   const company = cosine(
     ours,
