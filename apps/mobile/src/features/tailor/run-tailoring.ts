@@ -1,19 +1,16 @@
 import type { TailorContent, TailorSuccess } from '@honest-resume/core/contract';
-import { InputError } from '@honest-resume/core/errors';
 import type { Tailoring } from '@honest-resume/core/tailoring';
 import {
   completeApplication,
   failApplication,
   startApplication,
   type NewApplication,
-  type Unsuccessful,
 } from '@/storage/applications';
-import { mirrorCharges } from '@/storage/charges';
-import { report, track } from '../monitoring/monitor';
-import type { Entitlement } from '../plan/entitlement';
+import { track } from '../monitoring/monitor';
 import type { Account } from '../plan/plan-status';
-import { chargeFor, entitlementFor } from './charging';
+import { entitlementFor } from './charging';
 import { findKnownPosting } from './known-posting';
+import { sendPaidRequest, type Outcome } from './paid-request';
 
 export interface TailoringJob {
   application: NewApplication;
@@ -25,58 +22,7 @@ export interface TailoringJob {
   again?: boolean;
 }
 
-export type Outcome =
-  | { status: 'done'; applicationId: string }
-  /** Nothing was sent: there is no plan, or none of its allowance is left. */
-  | { status: 'blocked' }
-  | (Unsuccessful & { code: string });
-
-const CANCELLED: Outcome = { status: 'cancelled', code: 'cancelled', failure: 'You canceled this request.' };
-
-/** A reply that speaks only of lines that we never sent is an answer to some other request. */
-function isStray({ changes, withheld }: TailorSuccess, { bullets }: TailorContent): boolean {
-  const mentioned = [...changes, ...withheld];
-  return mentioned.length > 0 && !mentioned.some(({ bulletId }) => bullets.some(({ id }) => id === bulletId));
-}
-
-async function request(
-  account: Account,
-  job: TailoringJob,
-  entitlement: Entitlement,
-  cancel: AbortSignal,
-): Promise<Outcome> {
-  const reply = await account.server.tailor(
-    { signedTransaction: entitlement.signedTransaction, ...job.content },
-    cancel,
-  );
-  if (reply.status !== 'done') return { status: reply.status, code: reply.code, failure: reply.message };
-  if (isStray(reply, job.content))
-    throw new InputError('bad-reply', 'The server’s answer did not fit your resume.');
-
-  const { tailoring, chargeable } = await job.review(reply);
-  const { serverTime } = reply;
-  const charge = chargeable
-    ? await chargeFor(account, job.application.id, { entitlement, serverTime })
-    : undefined;
-  if (cancel.aborted) return CANCELLED;
-  await completeApplication(account.db, job.application, { tailoring, charged: chargeable, charge }).catch(
-    () => {
-      throw new InputError('not-saved', 'The result could not be saved. The device may be out of space.');
-    },
-  );
-  // The saved row holds the count until the mirror catches up.
-  await mirrorCharges(account).catch(() => undefined);
-  return { status: 'done', applicationId: job.application.id };
-}
-
-function failureOf(error: unknown): Outcome {
-  report('tailor', error);
-  return error instanceof InputError
-    ? { status: 'failed', code: error.code, failure: error.message }
-    : { status: 'failed', code: 'app-error', failure: 'Something went wrong on our side.' };
-}
-
-/** One request, from the plan's check to the saved result. Only `done` can cost anything, and nothing is retried. */
+/** One request, from the plan's check to the saved result. */
 export async function runTailoring(
   account: Account,
   asked: TailoringJob,
@@ -92,8 +38,17 @@ export async function runTailoring(
   if (!entitlement) return { status: 'blocked' };
 
   await startApplication(db, job.application);
-  const outcome = await request(account, job, entitlement, cancel).catch((error: unknown) =>
-    cancel.aborted ? CANCELLED : failureOf(error),
+  const outcome = await sendPaidRequest(
+    account,
+    {
+      applicationId: job.application.id,
+      entitlement,
+      content: job.content,
+      review: job.review,
+      save: ({ tailoring, chargeable }, charge) =>
+        completeApplication(db, job.application, { tailoring, charged: chargeable, charge }),
+    },
+    cancel,
   );
   if ('failure' in outcome) {
     const { status, failure } = outcome;

@@ -1,9 +1,8 @@
 import type { TailorContent } from '@honest-resume/core/contract';
 import type { Target } from '@honest-resume/core/posting';
-import { useDeferredValue, useMemo } from 'react';
+import { useCallback } from 'react';
 import { useEngine } from '@/on-demand';
 import type { StoreName } from '@/storage/charges';
-import type { SavedResume } from '@/storage/resumes';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
@@ -15,13 +14,23 @@ import { Heading, Text } from '@/ui/text';
 import { useAccount } from '../plan/use-account';
 import { HiddenWords } from './hidden-words';
 import { planFor } from './snapshot';
+import { usePlanned } from './use-planned';
 
-interface SentSheetProps {
-  resume: SavedResumeHandle;
-  target: Target;
-  /** Set before the first tailoring, when the sheet asks for consent. */
+interface RequestSheetProps {
+  /** Runs again whenever it is a new function. */
+  plan: () => { content: TailorContent };
+  hiddenWords: string[];
+  onHide: (words: string[]) => void;
+  /** The button that gives consent. */
+  agreement: string;
+  /** Set before the first request, when the sheet asks for consent. */
   onAgree: (() => void) | undefined;
   onClose: () => void;
+}
+
+interface SentSheetProps extends Pick<RequestSheetProps, 'onAgree' | 'onClose'> {
+  resume: SavedResumeHandle;
+  target: Target;
 }
 
 const TASKS = {
@@ -70,35 +79,16 @@ function Content({ content: { bullets, posting } }: { content: TailorContent }) 
   );
 }
 
-/** Undefined until the sheet is drawn, since planning a long resume takes a while. */
-function usePlanned(
-  saved: SavedResume,
-  target: Target,
-): { content?: TailorContent; error?: unknown } | undefined {
-  const engine = useEngine();
-  const settled = useDeferredValue<SavedResume | null>(saved, null);
-  return useMemo(() => {
-    if (!settled) return undefined;
-    try {
-      return { content: planFor(engine, settled, target).content };
-    } catch (error) {
-      return { error };
-    }
-  }, [engine, settled, target]);
-}
-
 /** The very text of the request, as the same plan will send it. */
-export function SentSheet({ resume: { saved, update }, target, onAgree, onClose }: SentSheetProps) {
+export function RequestSheet({ plan, hiddenWords, onHide, agreement, onAgree, onClose }: RequestSheetProps) {
   const { server } = RECEIVERS[useAccount().provider.store];
-  const planned = usePlanned(saved, target);
+  const planned = usePlanned(plan);
   return (
     <Sheet
       title="What will be sent"
       onClose={onClose}
       footer={
-        onAgree && (
-          <Button kind="primary" label="Agree and tailor" disabled={!planned?.content} onPress={onAgree} />
-        )
+        onAgree && <Button kind="primary" label={agreement} disabled={!planned?.plan} onPress={onAgree} />
       }
     >
       <Text>
@@ -106,14 +96,25 @@ export function SentSheet({ resume: { saved, update }, target, onAgree, onClose 
         contact details, places and dates are replaced with placeholders. If you see anything private below,
         hide it.
       </Text>
-      <HiddenWords
-        words={saved.hiddenWords}
-        onChange={(words) => update((old) => ({ ...old, hiddenWords: words }))}
-      />
+      <HiddenWords words={hiddenWords} onChange={onHide} />
       <Heading level={3}>Everything that leaves</Heading>
       {!planned && <Loading />}
       <ErrorNotice error={planned?.error} />
-      {planned?.content && <Content content={planned.content} />}
+      {planned?.plan && <Content content={planned.plan.content} />}
     </Sheet>
+  );
+}
+
+export function SentSheet({ resume: { saved, update }, target, ...sheet }: SentSheetProps) {
+  const engine = useEngine();
+  const plan = useCallback(() => planFor(engine, saved, target), [engine, saved, target]);
+  return (
+    <RequestSheet
+      {...sheet}
+      plan={plan}
+      agreement="Agree and tailor"
+      hiddenWords={saved.hiddenWords}
+      onHide={(hiddenWords) => update((old) => ({ ...old, hiddenWords }))}
+    />
   );
 }

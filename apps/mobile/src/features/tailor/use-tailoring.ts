@@ -6,7 +6,8 @@ import { useJob } from '@/ui/use-job';
 import { useAccount } from '../plan/use-account';
 import { countPages, useExportChoices, type PageSetup } from '../resume/page-setup';
 import { postingIdOf } from './known-posting';
-import { runTailoring, type Outcome, type TailoringJob } from './run-tailoring';
+import type { Outcome } from './paid-request';
+import { runTailoring, type TailoringJob } from './run-tailoring';
 import { planFor, snapshotOf } from './snapshot';
 
 interface TailoringInput extends Pick<TailoringJob, 'again'> {
