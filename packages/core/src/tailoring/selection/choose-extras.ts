@@ -27,12 +27,6 @@ const namesLanguage = (text: string): boolean => findTerms(text).some(({ term })
 
 const isSpareSection = ({ kind }: Section): boolean => kind === 'skills' || kind === 'other';
 
-/** A skill that the posting asks for comes first, and then the nearest to what it does ask. */
-export const weighSkill = (line: Line, { weigh }: Scales): WeighedLine => {
-  const weighed = weigh(line);
-  return { ...weighed, weight: weighed.relevance + weighed.terms.length + (lookUp(line.text) ? 0.15 : 0) };
-};
-
 function cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Change[] {
   const listed = new Set<string>();
   const lists = resume.sections
@@ -40,7 +34,7 @@ function cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Change[
     .flatMap(({ skillGroups }) => skillGroups);
   return lists.flatMap(({ skills }) => {
     let kept = 0;
-    return bestFirst(skills.map((skill) => weighSkill(skill, scales))).flatMap((skill) => {
+    return bestFirst(skills.map(scales.weighSkill)).flatMap((skill) => {
       const key = lookUp(skill.text)?.name ?? (phraseKey(skill.text) || skill.text);
       const isTrait =
         !namesSkill(skill.text) && !hasFigure(skill.text) && substanceOf(skill.text, meanings) < TRAIT;

@@ -1,7 +1,6 @@
 import { headingOf, isWorkSection, type Line, type Resume, type Section } from '../../resume';
 import type { TermMatch } from '../../evidence';
 import { SECTIONS_ID, type Change } from '../tailoring-types';
-import { weighSkill } from './choose-extras';
 import type { Cutter } from './cuts';
 import { leansBack } from './split';
 import { bestFirst, type Scales, type WeighedJob } from './weigh';
@@ -61,7 +60,7 @@ export const orderSkills = (resume: Resume, scales: Scales, cutter: Cutter): Cha
   resume.sections
     .flatMap(({ skillGroups }) => skillGroups)
     .flatMap(({ id, skills }) => {
-      const was = skills.filter((skill) => !cutter.isCut(skill)).map((skill) => weighSkill(skill, scales));
+      const was = skills.filter((skill) => !cutter.isCut(skill)).map(scales.weighSkill);
       const now = [
         ...was.filter(({ terms }) => terms.length > 0),
         ...was.filter(({ terms }) => !terms.length),

@@ -1,24 +1,32 @@
-import { cosine, type Meanings, type Vector } from '../../evidence';
+import { blend, cosine, type Meanings } from '../../evidence';
 import type { Target } from '../../posting';
-
-function centerOf(vectors: Vector[]): Vector {
-  const sum = new Float32Array(vectors[0]?.length ?? 0);
-  for (const vector of vectors) vector.forEach((value, at) => (sum[at] = (sum[at] ?? 0) + value));
-  const length = Math.sqrt(cosine(sum, sum)) || 1;
-  return sum.map((value) => value / length);
-}
+import { memoizeLines } from '../../text';
 
 /** The most of a posting's sentences that a line is compared with. */
 const MOST_NEEDS = 30;
 
-/** How near a text is to what a posting asks for: about 0 for other work, and 0.5 or more for the very thing. */
-export function relevanceTo(target: Target, meanings: Meanings): (text: string) => number {
+export interface Relevance {
+  /** How near a text is to what the posting asks for: about 0 for other work, and 0.5 or more for the very thing. */
+  ofLine(text: string): number;
+  /** How near it is to the posting as a whole, which is enough for a name and far cheaper. */
+  ofName(text: string): number;
+}
+
+// The free check, the preview and the request all weigh the same lines against the same posting.
+const known = new WeakMap<Target, Relevance>();
+
+export function relevanceTo(target: Target, meanings: Meanings): Relevance {
+  const remembered = known.get(target);
+  if (remembered) return remembered;
   const needs = (target.needs ?? []).slice(0, MOST_NEEDS).map(({ text }) => text);
-  const wordings = target.terms.map(({ wordings }) => wordings.join(' '));
+  const wordings = target.terms.map((term) => term.wordings.join(' '));
   const asked = [target.title, ...needs, ...wordings].map(meanings.embed);
-  const whole = centerOf(asked);
-  return (text) => {
+  const whole = blend(asked.map((vector) => [vector, 1]));
+  const ofName = (text: string) => cosine(meanings.embed(text), whole);
+  const ofLine = memoizeLines((text) => {
     const vector = meanings.embed(text);
-    return (cosine(vector, whole) + Math.max(...asked.map((one) => cosine(vector, one)))) / 2;
-  };
+    return (ofName(text) + Math.max(...asked.map((one) => cosine(vector, one)))) / 2;
+  });
+  known.set(target, { ofLine, ofName });
+  return { ofLine, ofName };
 }

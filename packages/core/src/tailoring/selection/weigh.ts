@@ -3,7 +3,7 @@ import { addTo, mean, sumOf } from '../../lists';
 import type { Target } from '../../posting';
 import { isCareerBreak, isWorkSection, type Entry, type Line, type Resume } from '../../resume';
 import { monthsSince } from '../../scoring';
-import { compareTitles } from '../../vocabulary';
+import { compareTitles, lookUp } from '../../vocabulary';
 import { relevanceTo } from './relevance';
 import { strengthOf } from './strength';
 
@@ -15,6 +15,8 @@ export interface WeighedLine extends Line {
   /** All three together. */
   weight: number;
 }
+
+export type WeighedSkill = Omit<WeighedLine, 'strength' | 'relevance'>;
 
 export interface WeighedJob {
   entry: Entry;
@@ -28,6 +30,7 @@ export interface WeighedJob {
 
 export interface Scales {
   weigh(line: Line): WeighedLine;
+  weighSkill(skill: Line): WeighedSkill;
   jobs: WeighedJob[];
 }
 
@@ -40,6 +43,7 @@ interface ScalesInput {
 }
 
 const FOR_TERMS = { required: 0.1, other: 0.06, most: 0.22 };
+const A_KNOWN_SKILL = 0.15;
 const SHARE_OF_NEAREST = 0.65;
 
 const termBonus = (terms: TermMatch[]): number =>
@@ -50,7 +54,7 @@ const termBonus = (terms: TermMatch[]): number =>
 
 /** Weighs lines and jobs for one posting. */
 export function scalesFor({ resume, target, matches, today, meanings }: ScalesInput): Scales {
-  const relevanceOf = relevanceTo(target, meanings);
+  const { ofLine: relevanceOf, ofName } = relevanceTo(target, meanings);
   const termsAt = new Map<string, TermMatch[]>();
   for (const match of matches)
     for (const id of new Set(match.evidence.map(({ id }) => id))) addTo(termsAt, id, match);
@@ -59,6 +63,16 @@ export function scalesFor({ resume, target, matches, today, meanings }: ScalesIn
     const [strength, relevance] = [strengthOf(line.text, meanings), relevanceOf(line.text)];
     const terms = termsAt.get(line.id) ?? [];
     return { ...line, strength, relevance, terms, weight: strength + relevance + termBonus(terms) };
+  }
+
+  /** A skill that the posting asks for comes first, and then the nearest to what it does ask. */
+  function weighSkill(skill: Line): WeighedSkill {
+    const terms = termsAt.get(skill.id) ?? [];
+    return {
+      ...skill,
+      terms,
+      weight: terms.length + ofName(skill.text) + (lookUp(skill.text) ? A_KNOWN_SKILL : 0),
+    };
   }
 
   const entries = resume.sections.filter(isWorkSection).flatMap((section) => section.entries);
@@ -74,6 +88,7 @@ export function scalesFor({ resume, target, matches, today, meanings }: ScalesIn
   const nearEnough = SHARE_OF_NEAREST * Math.max(...jobs.map(({ nearness }) => nearness));
   return {
     weigh,
+    weighSkill,
     jobs: jobs.map(({ nearness, ...job }) => ({
       ...job,
       isRelated: nearness >= nearEnough || compareTitles(job.entry.title, target.title) !== 'different',

@@ -26,7 +26,7 @@ export function degreeOf({ resume, target, today, meanings }: DegreeInput): Sour
       endDate && endDate !== 'present' && endDate < today.slice(0, endDate.length) && !endWritten;
     return subject && isFinished ? { title, subject, name: title.slice(0, degree.end).trim() } : [];
   });
-  const relevanceOf = relevanceTo(target, meanings);
+  const relevanceOf = relevanceTo(target, meanings).ofLine;
   const best = maxBy(degrees, ({ subject }) => relevanceOf(subject));
   if (!best || relevanceOf(best.subject) < NEAR_ENOUGH) return undefined;
   return {

@@ -59,7 +59,7 @@ function claimsOf(
   { resume, target, matches, meanings, drafts }: SummaryInput,
   prefers: (id: string) => boolean,
 ) {
-  const relevanceOf = relevanceTo(target, meanings);
+  const relevanceOf = relevanceTo(target, meanings).ofName;
   const kept = [...drafts.values()]
     .filter(({ voice }) => voice)
     .map(({ lineId, text }) => ({ id: lineId, text }));
