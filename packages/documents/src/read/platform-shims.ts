@@ -27,8 +27,7 @@ function supplyIteratorHelpers(): void {
   });
 }
 
-const isPlain = (value: object): boolean =>
-  Array.isArray(value) || [Object.prototype, null].includes(Object.getPrototypeOf(value));
+const BUILT_IN = [DataView, Set, Date, RegExp, Error];
 
 /**
  * Expo's structuredClone throws on the null options that pdf.js passes, and copies a file one byte at a time.
@@ -38,9 +37,11 @@ function replaceSlowClone(): void {
   const clone = globalThis.structuredClone;
   function copy(value: unknown, copies: Map<object, unknown>): unknown {
     if (typeof value !== 'object' || value === null) return value;
-    if (ArrayBuffer.isView(value) && 'slice' in value) return (value as Uint8Array).slice();
-    if (value instanceof ArrayBuffer) return value.slice(0);
-    if (!isPlain(value)) return clone(value);
+    if (!Array.isArray(value) && value.constructor !== Object) {
+      if (value instanceof ArrayBuffer || (ArrayBuffer.isView(value) && 'slice' in value)) return (value as Uint8Array).slice(0);
+      if (value instanceof Map) return new Map(copy([...value], copies) as [unknown, unknown][]);
+      if (BUILT_IN.some((kind) => value instanceof kind)) return clone(value);
+    }
     if (copies.has(value)) return copies.get(value);
     const own = (Array.isArray(value) ? new Array(value.length) : {}) as Record<string, unknown>;
     copies.set(value, own);

@@ -13,9 +13,14 @@ const GOOGLE_DOC = /^\s*\{[^{}]*"doc_id"/;
 /** A heading, strong words or a link. Dashes and underlines are as usual in plain text. */
 const MARKDOWN = /^#{1,6} +[\p{L}*[]|\*\*[\p{L}\d][^*\n]{0,200}\*\*|\]\((?:https?|mailto):/mu;
 
+/** In bytes. chardet is slow, and plain ASCII tells it nothing, so it sees only what is around the first other byte. */
+const SAMPLE = 2048;
+
 function decode(bytes: Uint8Array): string {
+  const first = bytes.findIndex((byte) => byte > 0x7f);
+  const start = Math.max(0, first - (first % 2) - SAMPLE / 4);
   try {
-    return legacyHookDecode(bytes, detect(bytes) ?? undefined);
+    return legacyHookDecode(bytes, detect(bytes.subarray(start, start + SAMPLE)) ?? undefined);
   } catch {
     throw fileProblem('wrong-type');
   }

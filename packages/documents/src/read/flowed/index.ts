@@ -1,6 +1,7 @@
 // One entry for all, because a web bundler moves whatever two on-demand parts share into the first load.
 import { InputError } from '@honest-resume/core/errors';
-import type { SourceDocument } from '@honest-resume/core/pages';
+import type { Pages, SourceDocument } from '@honest-resume/core/pages';
+import { pacer, type Pause } from '../../pace';
 import { fileProblem } from '../problems';
 import type { FlowedDocument } from './blocks';
 import { readDoc } from './doc/read-doc';
@@ -13,39 +14,49 @@ import { setPage } from './set-page';
 import { parseXml } from './xml';
 import { openZip } from './zip';
 
-const asWord = (document: FlowedDocument): SourceDocument => ({
+async function pagesOf(read: (pause: Pause) => Promise<FlowedDocument>): Promise<Pages> {
+  const pause = pacer();
+  const document = await read(pause);
+  await pause();
+  return [setPage(document)];
+}
+
+const asWord = async (read: Parameters<typeof pagesOf>[0]): Promise<SourceDocument> => ({
   kind: 'word',
-  pages: [setPage(document)],
+  pages: await pagesOf(read),
   unreadablePages: [],
 });
 
-export function readZipped(bytes: Uint8Array): SourceDocument {
-  const archive = openZip(bytes);
-  const holds = (pattern: RegExp) => archive.names.some((name) => pattern.test(name));
-  if (holds(/^word\/document/)) return asWord(readDocx(archive));
-  if (holds(/^content\.xml$/)) return asWord(readOdt(archive));
-  const isPages = holds(/(?:^|\/)(?:Index\/Document\.iwa|Index\.zip|QuickLook\/Thumbnail\.jpg)$/);
-  throw fileProblem(isPages ? 'pages-file' : 'wrong-type');
-}
+export const readZipped = (bytes: Uint8Array): Promise<SourceDocument> =>
+  asWord(async (pause) => {
+    const archive = await openZip(bytes, pause);
+    const holds = (pattern: RegExp) => archive.names.some((name) => pattern.test(name));
+    if (holds(/^word\/document/)) return readDocx(archive);
+    if (holds(/^content\.xml$/)) return readOdt(archive);
+    const isPages = holds(/(?:^|\/)(?:Index\/Document\.iwa|Index\.zip|QuickLook\/Thumbnail\.jpg)$/);
+    throw fileProblem(isPages ? 'pages-file' : 'wrong-type');
+  });
 
-export function readCompound(bytes: Uint8Array): SourceDocument {
-  try {
-    return asWord(readDoc(bytes));
-  } catch (error) {
-    throw error instanceof InputError ? error : fileProblem('damaged-file');
-  }
-}
+export const readCompound = (bytes: Uint8Array): Promise<SourceDocument> =>
+  asWord(async () => {
+    try {
+      return readDoc(bytes);
+    } catch (error) {
+      throw error instanceof InputError ? error : fileProblem('damaged-file');
+    }
+  });
 
-export const readRichText = (bytes: Uint8Array): SourceDocument => asWord(readRtf(bytes));
+export const readRichText = (bytes: Uint8Array): Promise<SourceDocument> => asWord((pause) => readRtf(bytes, pause));
 
-export function readMarkup(text: string): SourceDocument {
-  if (/<w:wordDocument\b/.test(text)) return asWord(readWordXml(parseXml(text)));
-  if (/<(?:html|!doctype html)\b/i.test(text)) return asWord(readHtml(text));
-  throw fileProblem('wrong-type');
-}
+export const readMarkup = (text: string): Promise<SourceDocument> =>
+  asWord(async (pause) => {
+    if (/<w:wordDocument\b/.test(text)) return readWordXml(await parseXml(text, pause));
+    if (/<(?:html|!doctype html)\b/i.test(text)) return readHtml(text, pause);
+    throw fileProblem('wrong-type');
+  });
 
 export const readMarkdownText = async (text: string): Promise<SourceDocument> => ({
   kind: 'text',
   text,
-  pages: [setPage(await readMarkdown(text))],
+  pages: await pagesOf((pause) => readMarkdown(text, pause)),
 });

@@ -1,3 +1,4 @@
+import type { Pause } from '../../pace';
 import type { Block, FlowedDocument, Placement, Span, Style, Table } from './blocks';
 import { MOST_COLUMNS, onGrid } from './grid';
 import { findAll, parseHtml, type XmlElement } from './xml';
@@ -74,6 +75,6 @@ function blocksOf(parent: XmlElement, outer: Inherited): Block[] {
 }
 
 /** Reads the structure of HTML, without its style sheets. Job sites save their "Word files" so, and Markdown becomes it. */
-export const readHtml = (html: string): FlowedDocument => ({
-  body: blocksOf(parseHtml(html), { style: {}, lists: 0 }),
+export const readHtml = async (html: string, pause: Pause): Promise<FlowedDocument> => ({
+  body: blocksOf(await parseHtml(html, pause), { style: {}, lists: 0 }),
 });

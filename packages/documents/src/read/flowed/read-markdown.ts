@@ -1,4 +1,5 @@
 import { sumOf } from '@honest-resume/core/lists';
+import type { Pause } from '../../pace';
 import { paragraphsIn, textOf, type Block, type Cell, type FlowedDocument, type Span } from './blocks';
 import { readHtml } from './read-html';
 
@@ -39,11 +40,12 @@ function asLabeledLists(block: Block): Block[] {
   });
 }
 
-export async function readMarkdown(text: string): Promise<FlowedDocument> {
+export async function readMarkdown(text: string, pause: Pause): Promise<FlowedDocument> {
   const { default: MarkdownIt } = await import('markdown-it');
   // In a resume, an indent is never code.
   const markdown = new MarkdownIt({ html: true }).disable('code');
   markdown.renderer.rules.softbreak = softBreak;
-  const { body } = readHtml(markdown.render(text.replace(FRONT_MATTER, '$1\n')));
+  await pause();
+  const { body } = await readHtml(markdown.render(text.replace(FRONT_MATTER, '$1\n')), pause);
   return { body: body.flatMap(asLabeledLists) };
 }

@@ -1,4 +1,5 @@
 import { Parser } from 'htmlparser2';
+import type { Pause } from '../../pace';
 import { fileProblem } from '../problems';
 
 /** Names have lost their prefixes: `w:p` is `p`. A stretch of text is also a child, with no name. */
@@ -11,10 +12,12 @@ export interface XmlElement {
 
 /** Far deeper than any real document nests, and far short of the call stack. */
 const DEEPEST = 200;
+/** In characters: how much is parsed between two pauses. */
+const SLICE = 16_384;
 
 const localName = (name: string): string => name.slice(name.indexOf(':') + 1);
 
-function parse(markup: string, xmlMode: boolean): XmlElement {
+async function parse(markup: string, xmlMode: boolean, pause: Pause): Promise<XmlElement> {
   const root: XmlElement = { name: '', attributes: {}, children: [], text: '' };
   const open = [root];
   const handler = {
@@ -27,19 +30,26 @@ function parse(markup: string, xmlMode: boolean): XmlElement {
     ontext(text: string) {
       const parent = open.at(-1) ?? root;
       parent.text += text;
-      parent.children.push({ name: '', attributes: {}, children: [], text });
+      const last = parent.children.at(-1);
+      if (last?.name === '') last.text += text;
+      else parent.children.push({ name: '', attributes: {}, children: [], text });
     },
     onclosetag: () => void open.pop(),
   };
-  new Parser(handler, { xmlMode }).end(markup);
+  const parser = new Parser(handler, { xmlMode });
+  for (let at = 0; at < markup.length; at += SLICE) {
+    await pause();
+    parser.write(markup.slice(at, at + SLICE));
+  }
+  parser.end();
   return root;
 }
 
-export const parseHtml = (html: string): XmlElement => parse(html, false);
+export const parseHtml = (html: string, pause: Pause): Promise<XmlElement> => parse(html, false, pause);
 
 /** Gives the outermost element. */
-export function parseXml(xml: string): XmlElement {
-  const root = parse(xml, true);
+export async function parseXml(xml: string, pause: Pause): Promise<XmlElement> {
+  const root = await parse(xml, true, pause);
   return root.children.find(({ name }) => name) ?? root;
 }
 

@@ -1,6 +1,7 @@
 import { InputError } from '@honest-resume/core/errors';
 import { FILE_LIMITS, MEGABYTE } from '@honest-resume/core/pages';
 import { strFromU8, unzipSync } from 'fflate';
+import type { Pause } from '../../pace';
 import { fileProblem } from '../problems';
 import { parseXml, type XmlElement } from './xml';
 
@@ -15,7 +16,7 @@ const TEXT_PARTS =
 /** Forty pages of heavily formatted text come to a few megabytes of XML. */
 const MOST_XML = 12 * MEGABYTE;
 
-export function openZip(bytes: Uint8Array): Archive {
+export async function openZip(bytes: Uint8Array, pause: Pause): Promise<Archive> {
   const names: string[] = [];
   const size = { all: 0, xml: 0 };
   try {
@@ -30,7 +31,9 @@ export function openZip(bytes: Uint8Array): Archive {
         return true;
       },
     });
-    return { names: [...new Set(names)], xml: (name) => files[name] && parseXml(strFromU8(files[name])) };
+    const parts = new Map<string, XmlElement>();
+    for (const [name, file] of Object.entries(files)) parts.set(name, await parseXml(strFromU8(file), pause));
+    return { names: [...new Set(names)], xml: (name) => parts.get(name) };
   } catch (error) {
     throw error instanceof InputError ? error : fileProblem('damaged-file');
   }

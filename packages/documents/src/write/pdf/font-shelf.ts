@@ -54,10 +54,19 @@ export async function stockFonts(
     return undefined;
   }
 
-  for (const { text, style } of texts)
-    for (const character of new Set(text)) {
+  for (const { text, style } of texts) {
+    let before = ' ';
+    for (const character of text) {
       const key = keyOf(character, style);
       if (!chosen.has(key)) chosen.set(key, await choose(character, style));
+      const typeface = chosen.get(key);
+      // The slow part of measuring is done here, where it can pause.
+      if (typeface?.lacksKerning(before, character) && typeface === chosen.get(keyOf(before, style))) {
+        await pause();
+        typeface.kerning(before, character);
+      }
+      before = character;
     }
+  }
   return (character, style) => chosen.get(keyOf(character, style));
 }

@@ -6,14 +6,14 @@ import type { Direction } from './direction';
 import { shapeWord, type ShapedWord } from './shaping';
 
 /** Each letter keeps a glyph of its own: joined or swapped glyphs read back as other text. A function, because fontkit adds to what it is given. */
-export const plainLetters = () => ({ liga: false, clig: false, calt: false, ccmp: false, locl: false });
+export const plainLetters = () => ({ liga: false, clig: false, calt: false, ccmp: false, locl: false, mark: false, mkmk: false });
 
 /** In ems. Past these limits, programs that read PDFs see a break inside the word. */
 const KERNING = { tightest: -0.08, loosest: 0.02 };
 
 /** In these scripts a letter has no one glyph, so words are shaped whole. */
 export const SHAPED: FontId[] = ['arabic', 'hebrew', 'devanagari'];
-const UNKERNED: FontId[] = ['chinese-japanese', 'korean'];
+const UNKERNED: FontId[] = [...SHAPED, 'chinese-japanese', 'korean'];
 
 export class Typeface {
   private readonly font: Font;
@@ -46,9 +46,17 @@ export class Typeface {
     return shapeWord(this.font, word, direction);
   }
 
+  private kerns(left: string, right: string): boolean {
+    return left !== ' ' && right !== ' ' && !UNKERNED.includes(this.id);
+  }
+
+  lacksKerning(left: string, right: string): boolean {
+    return !this.kernings.has(left + right) && this.kerns(left, right);
+  }
+
   /** In ems. Asking by pair bounds the costly shaping by the alphabet, not by the length of the resume. */
   kerning(left: string, right: string): number {
-    if (left === ' ' || right === ' ' || UNKERNED.includes(this.id)) return 0;
+    if (!this.kerns(left, right)) return 0;
     const pair = left + right;
     let kerning = this.kernings.get(pair);
     if (kerning === undefined) {

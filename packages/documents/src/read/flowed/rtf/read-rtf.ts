@@ -1,6 +1,7 @@
 import { legacyHookDecode } from '@exodus/bytes/encoding-browser.js';
 import { FILE_LIMITS } from '@honest-resume/core/pages';
 import { strFromU8, strToU8 } from 'fflate';
+import type { Pause } from '../../../pace';
 import { fileProblem } from '../../problems';
 import type { Block, FlowedDocument, Placement } from '../blocks';
 import { MOST_COLUMNS } from '../grid';
@@ -87,9 +88,10 @@ class RtfReader {
   private bordersInnerCell = false;
   private length = 0;
 
-  read(source: string): FlowedDocument {
+  async read(source: string, pause: Pause): Promise<FlowedDocument> {
     const { story } = this.group;
     for (const token of tokensOf(source)) {
+      if (token.kind === 'open') await pause();
       this.take(token);
       if (token.kind === 'close' && this.outer.length === 0)
         return { ...this.document, body: story.finish(), printedPages: this.printedPages };
@@ -224,4 +226,5 @@ class RtfReader {
   }
 }
 
-export const readRtf = (bytes: Uint8Array): FlowedDocument => new RtfReader().read(strFromU8(bytes, true));
+export const readRtf = (bytes: Uint8Array, pause: Pause): Promise<FlowedDocument> =>
+  new RtfReader().read(strFromU8(bytes, true), pause);
