@@ -17,6 +17,7 @@ const UNMARKED_WORKS = [
     by: 'The PDFium Authors',
     license: 'BSD-3-Clause AND Apache-2.0',
   },
+  { within: 'libheif-js', name: 'libde265', by: 'struktur AG', license: 'LGPL-3.0-or-later' },
   { within: 'tesseract.js-core', name: 'Leptonica', by: 'Leptonica', license: 'Leptonica' },
   {
     within: '@tesseract.js-data/eng',

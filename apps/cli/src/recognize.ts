@@ -8,7 +8,13 @@ import {
   type RecognitionProgress,
 } from '@honest-resume/core/recognition';
 import { picturesIn } from '@honest-resume/documents/pictures';
-import { createRecognizer, drawHeif, drawPdfPage, type Graphics } from '@honest-resume/documents/recognize';
+import {
+  createRecognizer,
+  drawHeif,
+  drawPdfPage,
+  preparePicture,
+  type Graphics,
+} from '@honest-resume/documents/recognize';
 import { PDFiumLibrary } from '@hyzyla/pdfium';
 import { createCanvas, loadImage } from '@napi-rs/canvas';
 
@@ -27,10 +33,11 @@ const graphics: Graphics = {
 
 const loadPdfium = () => PDFiumLibrary.init();
 
-const openRecognizer = (): Promise<Recognizer> =>
+const openRecognizer = (): Recognizer =>
   createRecognizer({
     graphics,
     loadPdfium,
+    prepare: (bytes, angle) => preparePicture(graphics, bytes, angle),
     filesFor: (language) => ({ langPath: dirname(languageFile(language)) }),
   });
 
@@ -44,7 +51,7 @@ export async function recognize(
   source: PictureSource,
   onProgress?: (progress: RecognitionProgress) => void,
 ): Promise<ParsedResume> {
-  const recognizer = await openRecognizer();
+  const recognizer = openRecognizer();
   try {
     return (await recognizeResume(source, recognizer, { onProgress })).parsed;
   } finally {

@@ -36,7 +36,7 @@ export interface Recognizer {
   /** `onProgress` gets a share from 0 to 1. */
   recognize(picture: Uint8Array, onProgress?: (share: number) => void): Promise<RecognizedPicture>;
   /** Only for a recognizer that knows one language's letters at a time. It starts with English. */
-  switchTo?(language: RecognitionLanguage): Promise<void>;
+  switchTo?(language: RecognitionLanguage): void;
   close(): Promise<void>;
 }
 

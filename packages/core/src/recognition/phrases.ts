@@ -15,12 +15,13 @@ export const medianBaselineOf = (words: Word[]): number =>
 export function phrasesOf(words: Word[]): Phrase[] {
   const usualSize = sizeOf(words);
   const phrases: Phrase[] = [];
-  let open: { phrase: Phrase; guide: Word; right: number }[] = [];
+  let open: { phrase: Phrase; guide: Word; em: number; right: number }[] = [];
 
   for (const word of words.map((each) => ({ ...each })).sort((a, b) => a.left - b.left)) {
-    const emOf = (guide: Word) => (lettersIn(guide) ? Math.max(guide.size, 0.7 * usualSize) : usualSize);
-    open = open.filter(({ guide, right }) => word.left - right < WIDEST_SPACE * emOf(guide));
-    const offset = ({ guide }: (typeof open)[number]) => Math.abs(guide.middle - word.middle) / emOf(guide);
+    const hasLetters = lettersIn(word) > 0;
+    const em = hasLetters ? Math.max(word.size, 0.7 * usualSize) : usualSize;
+    open = open.filter((line) => word.left - line.right < WIDEST_SPACE * line.em);
+    const offset = (line: (typeof open)[number]) => Math.abs(line.guide.middle - word.middle) / line.em;
     const [nearest] = open.filter((line) => offset(line) < 0.45).sort((a, b) => offset(a) - offset(b));
     if (nearest) {
       // A recognizer's box sometimes runs on over the next word.
@@ -29,11 +30,11 @@ export function phrasesOf(words: Word[]): Phrase[] {
       nearest.phrase.push(word);
       nearest.right = word.right;
       // A comma or a dash says little about where its line runs.
-      if (lettersIn(word)) nearest.guide = word;
+      if (hasLetters) Object.assign(nearest, { guide: word, em });
     } else {
       const phrase: Phrase = [word];
       phrases.push(phrase);
-      open.push({ phrase, guide: word, right: word.right });
+      open.push({ phrase, guide: word, em, right: word.right });
     }
   }
   return phrases;

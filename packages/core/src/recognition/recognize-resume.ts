@@ -62,8 +62,8 @@ export async function recognizeResume(
     pictures.push(picture);
     let seen = await recognizer.recognize(picture, report);
     const language = done === 0 && recognizer.switchTo && foreignLanguageOf(seen);
-    if (language) {
-      await recognizer.switchTo?.(language);
+    if (language && !signal?.aborted) {
+      recognizer.switchTo?.(language);
       seen = await recognizer.recognize(picture, report);
     }
     const page = 'pdf' in source ? source.pages[index] : undefined;

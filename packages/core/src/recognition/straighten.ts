@@ -47,36 +47,38 @@ interface Slant {
   spread: number;
 }
 
+/** Of each side. A dense page has more, which say nothing new. */
+const MOST_EDGES = 120;
+
 /** From `-most` to `most`. */
 const steps = (most: number, step: number): number[] =>
   Array.from({ length: 2 * Math.round(most / step) + 1 }, (_, i) => i * step - most);
 
 /** How many pairs of the edges are in line with each other. */
-function pairsInLine(edges: number[], em: number): number {
-  edges.sort((a, b) => a - b);
+function pairsInLine(edges: Float64Array, em: number): number {
+  // A typed array sorts without calling back for each comparison, which on Hermes is most of the cost.
+  edges.sort();
   let pairs = 0;
-  let first = 0;
-  edges.forEach((edge, i) => {
-    while (edge - (edges[first] ?? edge) > 0.2 * em) first++;
-    pairs += i - first;
-  });
+  for (let [first, last] = [0, 0]; last < edges.length; last++) {
+    while ((edges[last] ?? 0) - (edges[first] ?? 0) > 0.2 * em) first++;
+    pairs += last - first;
+  }
   return pairs;
 }
 
 /** Settles the left margin first, with the right one parallel to it or its mirror image, and then the right. */
 function bestSlant(fitOf: (slant: Slant) => number): Slant {
   const bestOf = (slants: Slant[]) => maxBy(slants, fitOf) ?? { lean: 0, spread: 0 };
-  const rough = bestOf(
-    steps(0.16, 0.002).flatMap((lean) => [
+  const around = (near: Slant, leans: number[], spreads: number[]) =>
+    bestOf(leans.flatMap((more) => spreads.map((wider) => ({ lean: near.lean + more, spread: near.spread + wider }))));
+  const { lean } = bestOf(
+    steps(0.16, 0.004).flatMap((lean) => [
       { lean, spread: 0 },
       { lean, spread: -2 * lean },
     ]),
   );
-  return bestOf(
-    steps(0.008, 0.002).flatMap((more) =>
-      steps(0.24, 0.004).map((spread) => ({ lean: rough.lean + more, spread })),
-    ),
-  );
+  const rough = around({ lean, spread: 0 }, [0], steps(0.24, 0.004));
+  return around(rough, steps(0.008, 0.002), steps(0.008, 0.004));
 }
 
 /** Seen from below, the margins close in. Finds the slant under which most lines start, or end, in line. */
@@ -95,12 +97,20 @@ function uprightMargins(phrases: Phrase[], em: number): Phrase[] {
   // A bullet's text is in line too.
   const starts = phrases.flatMap((phrase) => phrase.slice(0, lettersIn(phrase[0]) ? 1 : 2));
   const ends = phrases.flatMap((phrase) => phrase.slice(-1));
+  const sides = [
+    starts.map((word) => ({ x: word.left, down: word.baseline - waist })),
+    ends.map((word) => ({ x: word.right, down: word.baseline - waist })),
+  ].map((all) => all.filter((_, index) => index % Math.ceil(all.length / MOST_EDGES) === 0));
+  function pairsUnder({ lean, spread }: Slant, side: (typeof sides)[number]): number {
+    const edges = new Float64Array(side.length);
+    let at = 0;
+    for (const { x, down } of side) edges[at++] = x - down * (lean + (spread * (x - left)) / width);
+    return pairsInLine(edges, em);
+  }
   const slant = bestSlant((tried) => {
-    const lefts = starts.map((word) => upright(word.left, word.baseline, tried));
-    const rights = ends.map((word) => upright(word.right, word.baseline, tried));
     // With nothing to go by, the page is taken to be square on.
     const cost = 50 * (Math.abs(tried.lean) + Math.abs(tried.spread + 2 * tried.lean));
-    return pairsInLine(lefts, em) + pairsInLine(rights, em) - cost;
+    return sumOf(sides, (side) => pairsUnder(tried, side)) - cost;
   });
   return moved(phrases, (word) => ({
     left: upright(word.left, word.baseline, slant),

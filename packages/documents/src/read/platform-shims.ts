@@ -38,7 +38,8 @@ function replaceSlowClone(): void {
   function copy(value: unknown, copies: Map<object, unknown>): unknown {
     if (typeof value !== 'object' || value === null) return value;
     if (!Array.isArray(value) && value.constructor !== Object) {
-      if (value instanceof ArrayBuffer || (ArrayBuffer.isView(value) && 'slice' in value)) return (value as Uint8Array).slice(0);
+      if (value instanceof ArrayBuffer || (ArrayBuffer.isView(value) && 'slice' in value))
+        return (value as Uint8Array).slice(0);
       if (value instanceof Map) return new Map(copy([...value], copies) as [unknown, unknown][]);
       if (BUILT_IN.some((kind) => value instanceof kind)) return clone(value);
     }

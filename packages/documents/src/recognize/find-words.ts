@@ -1,5 +1,6 @@
 import Tesseract from 'tesseract.js';
 import { toPgm, type Gray } from './gray';
+import { halvesOf } from './halves';
 
 /** What is left after the first reading is mostly specks, so a word among it must be this certain, of 100. */
 const LEFTOVER_CONFIDENCE = 70;
@@ -35,11 +36,22 @@ function withoutWords({ width, height, pixels }: Gray, words: Tesseract.Word[]):
  * Reads the page as scattered text, since Tesseract's own idea of columns merges lines. That passes over
  * a word now and then, so whatever ink it leaves is read again as a block.
  */
-export async function findWords(tesseract: Tesseract.Worker, page: Gray): Promise<Tesseract.Word[]> {
+async function readTwice(tesseract: Tesseract.Worker, page: Gray): Promise<Tesseract.Word[]> {
   const words = await wordsIn(tesseract, page, Tesseract.PSM.SPARSE_TEXT);
   const leftovers = await wordsIn(tesseract, withoutWords(page, words), Tesseract.PSM.SINGLE_BLOCK);
   return [
     ...words,
     ...leftovers.filter(({ text, confidence }) => confidence >= LEFTOVER_CONFIDENCE && /\w\w/.test(text)),
   ];
+}
+
+/** Each worker reads one half of the page. */
+export async function findWords(workers: Tesseract.Worker[], page: Gray): Promise<Tesseract.Word[]> {
+  const halves = halvesOf(page).map(async ({ top, own, ...band }, index) => {
+    const words = await readTwice(workers[index]!, band);
+    return words
+      .map((word) => ({ ...word, bbox: { ...word.bbox, y0: word.bbox.y0 + top, y1: word.bbox.y1 + top } }))
+      .filter(({ bbox: { y0, y1 } }) => (y0 + y1) / 2 >= own.from && (y0 + y1) / 2 < own.to);
+  });
+  return (await Promise.all(halves)).flat();
 }

@@ -1,22 +1,14 @@
 import { sumOf } from '@honest-resume/core/lists';
-import { PICTURE_LIMITS, type RecognizedPicture, type RecognizedWord } from '@honest-resume/core/pages';
+import { unreadablePicture, type RecognizedPicture, type RecognizedWord } from '@honest-resume/core/pages';
 import type { Worker } from 'tesseract.js';
-import { drawGray, type Graphics, type Pose, type Size } from './canvas';
 import { findWords } from './find-words';
-import { evenOut } from './lighting';
-import { takeOutNonText } from './non-text';
+import type { PreparedPicture } from './prepare-picture';
 import { strokeIn, type Bounds } from './shapes';
-import { measureTilt } from './tilt';
 
-/** In pixels. The tilt shows in a small copy. */
-const PREVIEW_SIDE = 1200;
 /** Text that is the right way up reads better than this, unless the picture is poor. */
 const UPRIGHT_CONFIDENCE = 0.6;
 
-interface Tools {
-  graphics: Graphics;
-  tesseract: Worker;
-}
+export type Prepare = (bytes: Uint8Array, angle?: number) => Promise<PreparedPicture | undefined>;
 
 const overlap = (a: Bounds, b: Bounds): boolean => a.x0 < b.x1 && b.x0 < a.x1 && a.y0 < b.y1 && b.y0 < a.y1;
 
@@ -26,14 +18,9 @@ function confidenceOf(words: RecognizedWord[]): number {
   return sumOf(words, ({ text, confidence }) => (confidence * text.length) / letters);
 }
 
-async function readPosed(
-  { graphics, tesseract }: Tools,
-  picture: Size,
-  pose: Pose,
-): Promise<RecognizedWord[]> {
-  const page = evenOut(drawGray(graphics, picture, pose));
-  const { dots, dashes } = takeOutNonText(page);
-  const words = await findWords(tesseract, page);
+async function wordsOf(workers: Worker[], prepared: PreparedPicture): Promise<RecognizedWord[]> {
+  const { size: picture, pose, page, dots, dashes } = prepared;
+  const words = await findWords(workers, page);
 
   const { scale, angle } = pose;
   function inPicture({ x0, y0, x1, y1 }: Bounds) {
@@ -59,16 +46,19 @@ async function readPosed(
   ];
 }
 
-/** Scales, levels and cleans a picture, then finds its words. Their boxes are in the picture as it was given. */
-export async function readPicture(tools: Tools, picture: Size): Promise<RecognizedPicture> {
-  const { width, height } = picture;
-  const longSide = Math.max(width, height);
-  const preview = drawGray(tools.graphics, picture, { scale: PREVIEW_SIDE / longSide, angle: 0 });
-  const angle = measureTilt(evenOut(preview));
-  const scale = PICTURE_LIMITS.longSide / longSide;
-
-  const words = await readPosed(tools, picture, { scale, angle });
-  if (words.length === 0 || confidenceOf(words) >= UPRIGHT_CONFIDENCE) return { width, height, words };
-  const turned = await readPosed(tools, picture, { scale, angle: angle + Math.PI });
-  return { width, height, words: confidenceOf(turned) > confidenceOf(words) ? turned : words };
+/** Finds a picture's words, and prepares it while the workers start. Their boxes are in the picture as it was given. */
+export async function readPicture(
+  workers: Promise<Worker[]>,
+  prepare: Prepare,
+  bytes: Uint8Array,
+): Promise<RecognizedPicture> {
+  const prepared = (await prepare(bytes)) ?? unreadablePicture();
+  const { size, pose } = prepared;
+  const words = await wordsOf(await workers, prepared);
+  if (words.length === 0 || confidenceOf(words) >= UPRIGHT_CONFIDENCE) return { ...size, words };
+  const turned = await wordsOf(
+    await workers,
+    (await prepare(bytes, pose.angle + Math.PI)) ?? unreadablePicture(),
+  );
+  return { ...size, words: confidenceOf(turned) > confidenceOf(words) ? turned : words };
 }

@@ -1,16 +1,21 @@
+import { mean } from '@honest-resume/core/lists';
 import { RECOGNITION_LANGUAGES, type RecognitionLanguage, type Recognizer } from '@honest-resume/core/pages';
 import type { PDFiumLibrary } from '@hyzyla/pdfium';
 import Tesseract from 'tesseract.js';
-import { decodePicture, type Graphics } from './canvas';
+import type { Graphics } from './canvas';
 import { drawPdfPage } from './draw-pdf-page';
-import { readPicture } from './read-picture';
+import { readPicture, type Prepare } from './read-picture';
 
 /** What a browser and Node each do in their own way. */
 interface RecognizerPlatform {
   graphics: Graphics;
+  /** Runs `preparePicture`, on whichever thread suits. */
+  prepare: Prepare;
   /** Where our copies of Tesseract's files are. Without them it would fetch its own from the internet. */
   filesFor(language: string): { langPath: string; workerPath?: string; corePath?: string };
   loadPdfium(): Promise<PDFiumLibrary>;
+  /** Throws the error to give when Tesseract cannot start. */
+  onNotStarted?(error: unknown): never;
 }
 
 async function startTesseract(
@@ -38,31 +43,36 @@ async function startTesseract(
   return tesseract;
 }
 
-export async function createRecognizer({
-  graphics,
-  filesFor,
-  loadPdfium,
-}: RecognizerPlatform): Promise<Required<Recognizer>> {
+export function createRecognizer(platform: RecognizerPlatform): Recognizer {
   let report: ((share: number) => void) | undefined;
-  let isClosed = false;
-  const start = (language: RecognitionLanguage) =>
-    startTesseract(language, filesFor, (share) => report?.(share));
-  let tesseract = await start('en');
+  let shares = [0, 0];
+  let started: Promise<Tesseract.Worker>[] = [];
+
+  const stop = () => Promise.allSettled(started.splice(0).map(async (worker) => (await worker).terminate()));
+  function start(language: RecognitionLanguage): Promise<Tesseract.Worker[]> {
+    started = shares.map((_, index) =>
+      startTesseract(language, platform.filesFor, (share) => {
+        shares[index] = Math.max(share, shares[index] ?? 0);
+        report?.(mean(shares));
+      }),
+    );
+    const workers = Promise.all(started).catch(platform.onNotStarted);
+    // A failure is reported by whatever first needs them.
+    workers.catch(() => undefined);
+    return workers;
+  }
+  let workers = start('en');
 
   return {
-    drawPdfPage: (pdf, page) => drawPdfPage({ loadPdfium, graphics }, pdf, page),
-    async recognize(bytes, onProgress) {
-      report = onProgress;
-      return readPicture({ graphics, tesseract }, await decodePicture(graphics, bytes));
+    drawPdfPage: (pdf, page) => drawPdfPage(platform, pdf, page),
+    recognize(bytes, onProgress) {
+      [report, shares] = [onProgress, [0, 0]];
+      return readPicture(workers, platform.prepare, bytes);
     },
-    async switchTo(language) {
-      const [started, old] = [await start(language), tesseract];
-      tesseract = started;
-      await (isClosed ? started : old).terminate();
+    switchTo(language) {
+      void stop();
+      workers = start(language);
     },
-    async close() {
-      isClosed = true;
-      await tesseract.terminate();
-    },
+    close: async () => void (await stop()),
   };
 }

@@ -16,6 +16,7 @@ import { withNamesFromBody } from './names-from-body';
 import { readHead, type Piece } from './pieces';
 import { readerFor, type Reader } from './reader';
 import { splitRunIns } from './run-ins';
+import { withSubjects } from './subjects';
 
 const UPCOMING = /\b(?:incoming|upcoming|starting|starts)\b/i;
 
@@ -91,7 +92,7 @@ export function readEntries(
     if (!isBanner) entries.push(entryOf(fields, { head, body: carried.concat(body) }, reader, recorder));
     carried = isBanner ? body : [];
   });
-  return { lines, entries };
+  return { lines, entries: reader.kind === 'education' ? withSubjects(entries) : entries };
 }
 
 /** Reads lines that are known to be the head of one job. Its words that fit no field go after its place. */

@@ -48,6 +48,12 @@ const isSubheading = (line: Paragraph, next?: Paragraph): boolean =>
     line.size > next.size * 1.05 ||
     (line.face !== next.face && next.text.includes(',')));
 
+/** In plain text only the pattern tells: lists, each under a few words of its own. */
+const alternates = (paragraphs: Paragraph[]): boolean =>
+  paragraphs.length >= 4 &&
+  paragraphs.length % 2 === 0 &&
+  paragraphs.every(({ text }, i) => (i % 2 ? text.includes(',') : !/[,:]/.test(text) && countWords(text) <= 4));
+
 function isSentence(list: string, items: string[]): boolean {
   const words = countWords(list.replace(/ \([^()]*\)/g, ''));
   const wordsPerItem = words / items.length;
@@ -94,11 +100,14 @@ export function readSkills(
     return group;
   };
 
-  paragraphsOf(unstack(rows), conventions, { isList: true }).forEach((paragraph, i, paragraphs) => {
+  const paragraphs = paragraphsOf(unstack(rows), conventions, { isList: true });
+  const inPairs = alternates(paragraphs);
+  paragraphs.forEach((paragraph, i) => {
+    const isHead = inPairs ? i % 2 === 0 : isSubheading(paragraph, paragraphs[i + 1]);
     const { text, mark } = paragraph;
     const lists = listsIn(text).map((list) => ({ ...list, items: itemsOf(list.text) }));
     const { label, items } = lists[0] as (typeof lists)[number];
-    if (lists.length === 1 && (label ? items.length === 0 : isSubheading(paragraph, paragraphs[i + 1])))
+    if (lists.length === 1 && (label ? items.length === 0 : isHead))
       open = startGroup(label ?? text);
     else if (lists.some((list) => isSentence(list.text, list.items)))
       lines.push(recorder.line(text, paragraph.rows, { prose: !mark }));

@@ -46,7 +46,8 @@ export const readCompound = (bytes: Uint8Array): Promise<SourceDocument> =>
     }
   });
 
-export const readRichText = (bytes: Uint8Array): Promise<SourceDocument> => asWord((pause) => readRtf(bytes, pause));
+export const readRichText = (bytes: Uint8Array): Promise<SourceDocument> =>
+  asWord((pause) => readRtf(bytes, pause));
 
 export const readMarkup = (text: string): Promise<SourceDocument> =>
   asWord(async (pause) => {

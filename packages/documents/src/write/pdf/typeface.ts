@@ -6,7 +6,15 @@ import type { Direction } from './direction';
 import { shapeWord, type ShapedWord } from './shaping';
 
 /** Each letter keeps a glyph of its own: joined or swapped glyphs read back as other text. A function, because fontkit adds to what it is given. */
-export const plainLetters = () => ({ liga: false, clig: false, calt: false, ccmp: false, locl: false, mark: false, mkmk: false });
+export const plainLetters = () => ({
+  liga: false,
+  clig: false,
+  calt: false,
+  ccmp: false,
+  locl: false,
+  mark: false,
+  mkmk: false,
+});
 
 /** In ems. Past these limits, programs that read PDFs see a break inside the word. */
 const KERNING = { tightest: -0.08, loosest: 0.02 };
