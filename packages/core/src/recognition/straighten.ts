@@ -70,7 +70,11 @@ function pairsInLine(edges: Float64Array, em: number): number {
 function bestSlant(fitOf: (slant: Slant) => number): Slant {
   const bestOf = (slants: Slant[]) => maxBy(slants, fitOf) ?? { lean: 0, spread: 0 };
   const around = (near: Slant, leans: number[], spreads: number[]) =>
-    bestOf(leans.flatMap((more) => spreads.map((wider) => ({ lean: near.lean + more, spread: near.spread + wider }))));
+    bestOf(
+      leans.flatMap((more) =>
+        spreads.map((wider) => ({ lean: near.lean + more, spread: near.spread + wider })),
+      ),
+    );
   const { lean } = bestOf(
     steps(0.16, 0.004).flatMap((lean) => [
       { lean, spread: 0 },

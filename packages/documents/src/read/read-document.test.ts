@@ -68,6 +68,12 @@ it('reads text as Notepad saves it', async () => {
   ]);
 });
 
+it('passes over a stray control code, and a terminal’s colors', async () => {
+  const lines = 'Threw bowls for two cafes\n'.repeat(20);
+  const document = await readDocument(strToU8(`\x1b[32mIlse\x1b[0m\0\n${lines}`));
+  expect(document).toEqual({ kind: 'text', text: `Ilse\n${lines}` });
+});
+
 describe('text in other encodings', () => {
   const text = (name: string, line: string) =>
     `${name}\r\n\r\nEXPERIENCE\r\nPotter, Kiln Lane, 2021 - 2024\r\n- ${line}\r\n- Kept the wheels and the kilns in good order\r\n`;

@@ -5,13 +5,17 @@ import { fileProblem } from './problems';
 
 /** Word's XML and HTML hold many times more markup than text. */
 const LARGEST_TEXT_FILE = 2 * MEGABYTE;
+/** With the color that a terminal's may set. */
+const CONTROL_CODE = /(?![\t-\r\x80-\x9f])\p{Cc}(?:\[[\d;]{1,20}m)?/gu;
+/** As a share of the file. Text has a stray control code at most, and other files have many. */
+const LEAST_TEXT = 0.95;
 const MARKUP = /^\s*<(?:!doctype|html|\?xml|svg)/i;
 /** Opens as JSON does, or holds a JSON Resume's keys after some other words. */
 const JSON_LIKE = /^\s*(?:\{|\[\s*\{)|"(?:basics|work)"\s*:\s*[{[]/;
 /** What Drive leaves on a computer in place of the document. */
 const GOOGLE_DOC = /^\s*\{[^{}]*"doc_id"/;
 /** A heading, strong words or a link. Dashes and underlines are as usual in plain text. */
-const MARKDOWN = /^#{1,6} +[\p{L}*[]|\*\*[\p{L}\d][^*\n]{0,200}\*\*|\]\((?:https?|mailto):/mu;
+const MARKDOWN = /^#{1,6}[ \u00a0]+[\p{L}*[]|\*\*[\p{L}\d][^*\n]{0,200}\*\*|\]\((?:https?|mailto):/mu;
 
 /** In bytes. chardet is slow, and plain ASCII tells it nothing, so it sees only what is around the first other byte. */
 const SAMPLE = 2048;
@@ -28,8 +32,9 @@ function decode(bytes: Uint8Array): string {
 
 export async function readText(bytes: Uint8Array): Promise<SourceDocument> {
   if (bytes.length > LARGEST_TEXT_FILE) throw fileProblem('too-many-pages');
-  const text = decode(bytes);
-  if (text.includes('\0')) throw fileProblem('wrong-type');
+  const decoded = decode(bytes);
+  const text = decoded.replace(CONTROL_CODE, '');
+  if (text.length < LEAST_TEXT * decoded.length) throw fileProblem('wrong-type');
   if (!text.trim()) throw fileProblem('empty-file');
   if (MARKUP.test(text)) return (await import('./flowed')).readMarkup(text);
   if (GOOGLE_DOC.test(text)) throw fileProblem('google-doc');

@@ -6,8 +6,10 @@ import { isPlace } from '../words/places';
 const DEGREE_OF = /^\S+ of \p{L}+(?: (?:sciences?|arts))?$/iu;
 const LABEL = /^(?:major(?:ed)?|concentration|field of study)(?: in\b|:|$) */i;
 const FEW_WORDS = /^\p{Lu}[\p{L}-]+(?: [\p{L}&-]+){0,4}$/u;
-const NO_SUBJECT = /laude|hono|award|distinction|merit|class|dean|minor|campus|online|time\b|progress|expected|gpa/i;
-const ENDS_AS_SUBJECT = /(?:ing|ogy|[mpt]hy|[ot]ry|ics?|tions?|ment|ure|ness|[ae]nce|ies|ism|arts?|law|design)$/i;
+const NO_SUBJECT =
+  /laude|hono|award|distinction|merit|class|dean|minor|campus|online|time\b|progress|expected|gpa/i;
+const ENDS_AS_SUBJECT =
+  /(?:ing|ogy|[mpt]hy|[ot]ry|ics?|tions?|ment|ure|ness|[ae]nce|ies|ism|arts?|law|design)$/i;
 const ASIDE = ' · ';
 
 const lacksSubject = ({ title }: Entry): boolean =>
@@ -17,7 +19,8 @@ const lacksSubject = ({ title }: Entry): boolean =>
 /** Where a place has been found apart from it, a name needs no telling ending to show that it is none. */
 function subjectIn(text: string, { isBesidePlace }: { isBesidePlace: boolean }): string | undefined {
   if (LABEL.test(text)) return text.replace(LABEL, '') || undefined;
-  if (!FEW_WORDS.test(text) || NO_SUBJECT.test(text) || isPlace(text) || schoolEvidence(text)) return undefined;
+  if (!FEW_WORDS.test(text) || NO_SUBJECT.test(text) || isPlace(text) || schoolEvidence(text))
+    return undefined;
   return isBesidePlace || ENDS_AS_SUBJECT.test(text) ? text : undefined;
 }
 
@@ -27,7 +30,11 @@ function withOwnSubject(entry: Entry): Entry {
   for (const [index, aside] of asides.entries()) {
     const subject = subjectIn(aside, { isBesidePlace: index > 0 });
     if (subject)
-      return { ...entry, title: `${title}, ${subject}`, location: asides.filter((_, at) => at !== index).join(ASIDE) };
+      return {
+        ...entry,
+        title: `${title}, ${subject}`,
+        location: asides.filter((_, at) => at !== index).join(ASIDE),
+      };
   }
   const [, lead = '', school = ''] = /^([^,]+), (.+)$/.exec(organization) ?? [];
   if (schoolEvidence(school) && subjectIn(lead, { isBesidePlace: true }))
@@ -44,7 +51,11 @@ export function withSubjects(entries: Entry[]): Entry[] {
     const above = all.at(-1);
     const isMajor = !entry.title.replace(LABEL, '') && entry.title && entry.organization;
     if (above && isMajor && lacksSubject(above) && !entry.location && !entry.startDate && !entry.endDate)
-      all.splice(-1, 1, { ...above, title: `${above.title}, ${entry.organization}`, bullets: [...above.bullets, ...entry.bullets] });
+      all.splice(-1, 1, {
+        ...above,
+        title: `${above.title}, ${entry.organization}`,
+        bullets: [...above.bullets, ...entry.bullets],
+      });
     else all.push(lacksSubject(entry) ? withOwnSubject(entry) : entry);
   }
   return all;

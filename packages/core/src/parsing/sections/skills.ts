@@ -52,7 +52,9 @@ const isSubheading = (line: Paragraph, next?: Paragraph): boolean =>
 const alternates = (paragraphs: Paragraph[]): boolean =>
   paragraphs.length >= 4 &&
   paragraphs.length % 2 === 0 &&
-  paragraphs.every(({ text }, i) => (i % 2 ? text.includes(',') : !/[,:]/.test(text) && countWords(text) <= 4));
+  paragraphs.every(({ text }, i) =>
+    i % 2 ? text.includes(',') : !/[,:]/.test(text) && countWords(text) <= 4,
+  );
 
 function isSentence(list: string, items: string[]): boolean {
   const words = countWords(list.replace(/ \([^()]*\)/g, ''));
@@ -107,8 +109,7 @@ export function readSkills(
     const { text, mark } = paragraph;
     const lists = listsIn(text).map((list) => ({ ...list, items: itemsOf(list.text) }));
     const { label, items } = lists[0] as (typeof lists)[number];
-    if (lists.length === 1 && (label ? items.length === 0 : isHead))
-      open = startGroup(label ?? text);
+    if (lists.length === 1 && (label ? items.length === 0 : isHead)) open = startGroup(label ?? text);
     else if (lists.some((list) => isSentence(list.text, list.items)))
       lines.push(recorder.line(text, paragraph.rows, { prose: !mark }));
     else

@@ -46,6 +46,9 @@ export async function readMarkdown(text: string, pause: Pause): Promise<FlowedDo
   const markdown = new MarkdownIt({ html: true }).disable('code');
   markdown.renderer.rules.softbreak = softBreak;
   await pause();
-  const { body } = await readHtml(markdown.render(text.replace(FRONT_MATTER, '$1\n')), pause);
+  const { body } = await readHtml(
+    markdown.render(text.replace(FRONT_MATTER, '$1\n').replaceAll('\u00a0', ' ')),
+    pause,
+  );
   return { body: body.flatMap(asLabeledLists) };
 }
