@@ -44,3 +44,10 @@ test('its margins narrow where that saves a nearly empty page', async () => {
   };
   expect(await topMargin(40)).toBeLessThan(await topMargin(10));
 });
+
+test('pages after the first carry the name and their number', async () => {
+  const part = await partsOf(fullResume);
+  expect(part('word/document.xml')).toContain('<w:titlePg/>');
+  expect(part('word/footer1.xml')).toMatch(/Ávila-Thornton · Page .*>PAGE</);
+  expect(part('word/footer2.xml')).not.toContain('<w:t');
+});

@@ -1,4 +1,4 @@
-import type { Page } from '../../pages';
+import { isCenteredIn, type Page } from '../../pages';
 import { hasWords } from '../words/letters';
 import { chainsOf, FRAGMENT, type Chain } from './chains';
 import { attachAccents, closeLetterSpacing, fillLigatureHoles, withAcuteAccent } from './clean-text';
@@ -105,8 +105,11 @@ function cellOf({ runs, last, x, order }: Chain, page: number, origin: Page['ori
   };
 }
 
+const originOf = ({ last }: Chain, { origin, pictures, picturesRead }: Page): Page['origin'] =>
+  picturesRead && pictures?.some((picture) => isCenteredIn(last, picture)) ? 'recognition' : origin;
+
 /** A page's cells, top to bottom and left to right. */
 export const cellsOf = (page: Page, index: number, faceOf: Faces): Cell[] =>
   chainsOf(runsOf(page, faceOf))
-    .map((chain) => cellOf(chain, index, page.origin))
+    .map((chain) => cellOf(chain, index, originOf(chain, page)))
     .filter((cell) => cell !== undefined);

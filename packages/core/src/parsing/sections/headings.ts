@@ -25,9 +25,11 @@ const isDated = ({ mark, cells }: Row): boolean =>
 
 export const isSetApart = ({ pitch, size }: Row): boolean => pitch === undefined || pitch > 1.6 * size;
 
-/** To the right of the model, and not centered as it is. */
-const isIndented = ({ x, right, size }: Row, { model }: HeadingLook): boolean =>
-  x > model.row.x + size && Math.abs(x + right - model.row.x - model.row.right) > 3;
+/** To the right of the model, and not centered as it is. A picture has margins of its own. */
+const isIndented = ({ x, right, size, origin }: Row, { model }: HeadingLook): boolean =>
+  origin === model.row.origin &&
+  x > model.row.x + size &&
+  Math.abs(x + right - model.row.x - model.row.right) > 3;
 
 /** Whether a row with a heading's words is one. */
 function isFamiliarHeading(
