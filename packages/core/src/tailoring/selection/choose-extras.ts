@@ -1,5 +1,5 @@
 import type { Meanings } from '../../evidence';
-import { hasFigure, type Line, type Resume, type Section } from '../../resume';
+import { hasFigure, type Resume, type Section } from '../../resume';
 import { phraseKey, tokensOf } from '../../text';
 import { findTerms, lookUp } from '../../vocabulary';
 import type { Change } from '../tailoring-types';
