@@ -79,6 +79,30 @@ const STAND_INS = {
     shareAsync: async (path: string, { mimeType }: { mimeType: string }) =>
       void phone.shared.push({ path, mimeType }),
   },
+  'expo-notifications': {
+    AndroidImportance: { DEFAULT: 5 },
+    SchedulableTriggerInputTypes: { DATE: 'date' },
+    async setNotificationChannelAsync() {},
+    getPermissionsAsync: async () => ({ granted: phone.notifications === 'granted' }),
+    async requestPermissionsAsync() {
+      if (phone.notifications === 'undetermined')
+        phone.notifications = phone.allowsNotifications ? 'granted' : 'denied';
+    },
+    getAllScheduledNotificationsAsync: async () =>
+      [...phone.scheduled.keys()].map((identifier) => ({ identifier })),
+    scheduleNotificationAsync: async (request: {
+      identifier: string;
+      content: object;
+      trigger: { date: Date };
+    }) => void phone.scheduled.set(request.identifier, request),
+    cancelScheduledNotificationAsync: async (identifier: string) => void phone.scheduled.delete(identifier),
+    cancelAllScheduledNotificationsAsync: async () => phone.scheduled.clear(),
+    async dismissAllNotificationsAsync() {},
+    addNotificationResponseReceivedListener(listener: (response: object) => void) {
+      phone.tapNotification = listener;
+      return subscription();
+    },
+  },
   'expo-print': { printAsync: async ({ uri }: { uri: string }) => void phone.printed.push(uri) },
   'expo-localization': { getLocales: () => [{ regionCode: 'GB' }] },
   'expo-network': { useNetworkState: () => ({ isConnected: true }) },

@@ -18,6 +18,11 @@ export const phone = {
   /** What the system's recognition finds in any picture. */
   printedWords: [] as object[],
   excludedFromBackup: [] as string[],
+  notifications: 'undetermined' as 'undetermined' | 'granted' | 'denied',
+  allowsNotifications: true,
+  /** The notifications to come, by identifier, and what the app does when one is tapped. */
+  scheduled: new Map<string, { content: object; trigger: { date: Date } }>(),
+  tapNotification: undefined as ((response: object) => void) | undefined,
   /** What StoreKit holds, and the transaction that a purchase adds to it. */
   purchases: [] as object[],
   onSale: undefined as object | undefined,

@@ -14,11 +14,13 @@ async function openEngine(): Promise<Engine> {
 
 // The heavy parts load when first needed, so that Home shows without them.
 export const loadEngine = async (): Promise<Engine> => (engine ??= await openEngine());
+export const loadCalendar = () => import('./calendar');
 export const loadLicenses = () => import('./licenses');
 export const loadPictures = () => import('./pictures');
 export const loadRareWords = () => import('./rare-words');
 export const loadReader = () => import('./reader');
 export const loadSentry = () => import('./sentry');
+export const loadSpreadsheet = () => import('./spreadsheet');
 export const loadWriter = () => import('./writer');
 
 /** Parsing, scoring and tailoring. Suspends until they are loaded. */

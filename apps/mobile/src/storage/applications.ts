@@ -126,9 +126,13 @@ export async function listLikePosting(
 export async function writeApplication(db: Database, application: Application): Promise<void> {
   const { id, title, company, link, stage, note, changedAt, decisions, answered, scoreAfter, savedAt } =
     application;
+  const { contact, stageDays, followUpOn, interviewNotes } = application;
   const thisOne = eq(applications.id, id);
   await db.batch([
-    db.update(applications).set({ title, company, link, stage, note, changedAt }).where(thisOne),
+    db
+      .update(applications)
+      .set({ title, company, link, stage, note, changedAt, contact, stageDays, followUpOn, interviewNotes })
+      .where(thisOne),
     db
       .update(applications)
       .set({ decisions, answered, scoreAfter, savedAt })
@@ -140,7 +144,7 @@ export async function writeApplication(db: Database, application: Application): 
 /** Newest first, for one resume or for all. `resumeName` is null once the resume is deleted. */
 export async function listApplications(db: Database, ofResume?: string) {
   const { id, resumeId, title, company, link, status, stage, note } = applications;
-  const { scoreBefore, scoreAfter, createdAt, savedAt } = applications;
+  const { scoreBefore, scoreAfter, createdAt, savedAt, contact, stageDays, followUpOn } = applications;
   const exports = db
     .select({ id: versions.id })
     .from(versions)
@@ -148,7 +152,7 @@ export async function listApplications(db: Database, ofResume?: string) {
   return db
     .select({
       ...{ id, resumeId, title, company, status, stage, note, scoreBefore, scoreAfter, createdAt, savedAt },
-      link,
+      ...{ link, contact, stageDays, followUpOn },
       resumeName: resumes.name,
       exported: exists(exports).mapWith(Boolean),
     })

@@ -87,3 +87,22 @@ it('work on two devices is all kept, whichever restores the other', async () => 
     expect(reviews).toMatchObject([{ decisions: earlier }]);
   }
 });
+
+it('dates and interview notes from two devices are joined, and a follow-up that was done stays done', async () => {
+  const { phone, tablet } = await twoDevices();
+  await change(phone, { stageDays: { applied: '2027-01-06' }, followUpOn: '2027-01-13', contact: 'Dana' }, 1);
+  await change(phone, { interviewNotes: { triage: 'The flood night', own: 'Parking' } }, 1);
+  await change(tablet, { followUpOn: '2027-01-14' }, 2);
+  await change(tablet, { stageDays: { interview: '2027-01-20' }, followUpOn: null }, 3);
+  await change(tablet, { interviewNotes: { own: 'Ask about shifts' } }, 3);
+  await copy(phone, tablet);
+  await copy(tablet, phone);
+  for (const db of [phone, tablet])
+    expect(await readApplication(db, 'a1')).toMatchObject({
+      contact: 'Dana',
+      followUpOn: null,
+      stageDays: { applied: '2027-01-06', interview: '2027-01-20' },
+      interviewNotes: { triage: 'The flood night', own: 'Ask about shifts\n\nParking' },
+    });
+  expect((await copy(phone, tablet)).applications).toBe(0);
+});

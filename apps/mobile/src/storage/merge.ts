@@ -45,6 +45,12 @@ export function mergeResume(here: ResumeRow, backedUp: ResumeRow): { merged: Res
   };
 }
 
+/** The later note and then the other, unless the later is the other cut short or emptied. */
+function bothNotes(later: string, notes: string[]): string {
+  const other = notes.find((note) => !later.includes(note));
+  return other && !other.includes(later) ? `${later}\n\n${other}` : later;
+}
+
 /** The later application, and the one whose review it replaces. Two different notes are both kept. */
 export function mergeApplication(here: ApplicationRow, backedUp: ApplicationRow) {
   const reviewed = better(
@@ -62,12 +68,22 @@ export function mergeApplication(here: ApplicationRow, backedUp: ApplicationRow)
     (row) => applications.stage.enumValues.indexOf(row.stage),
   );
   const columns = mergeColumns(here, backedUp);
-  const otherNote = [here.note, backedUp.note].find((note) => !columns.note.includes(note));
-  const isCutShort = !!columns.note && otherNote?.includes(columns.note);
-  const note = otherNote && columns.note && !isCutShort ? `${columns.note}\n\n${otherNote}` : columns.note;
+  const note = bothNotes(columns.note, [here.note, backedUp.note]);
+  const stageDays = { ...here.stageDays, ...backedUp.stageDays, ...columns.stageDays };
+  const interviewNotes = Object.fromEntries(
+    Object.entries({ ...here.interviewNotes, ...backedUp.interviewNotes, ...columns.interviewNotes }).map(
+      ([key, later = '']) => [
+        key,
+        bothNotes(
+          later,
+          [here, backedUp].map((row) => row.interviewNotes[key] ?? ''),
+        ),
+      ],
+    ),
+  );
   const together = [...REVIEW_COLUMNS, 'status', 'failure', 'postingText'] as const;
   const review = Object.fromEntries(together.map((column) => [column, reviewed[column]]));
-  const merged: ApplicationRow = { ...columns, ...review, stage, note };
+  const merged: ApplicationRow = { ...columns, ...review, stage, note, stageDays, interviewNotes };
   return { merged, earlier: reviewed === here ? backedUp : here };
 }
 

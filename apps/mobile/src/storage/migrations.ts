@@ -149,7 +149,11 @@ export const MIGRATIONS: readonly string[] = [
     saved_at INTEGER,
     charged INTEGER NOT NULL,
     failure TEXT,
+    contact TEXT NOT NULL DEFAULT '',
+    stage_days TEXT NOT NULL DEFAULT '{}',
+    follow_up_on TEXT,
     changed_at TEXT NOT NULL DEFAULT '{}',
+    interview_notes TEXT NOT NULL DEFAULT '{}',
     decisions TEXT NOT NULL,
     posting_text TEXT NOT NULL,
     snapshot TEXT NOT NULL,
@@ -161,6 +165,8 @@ export const MIGRATIONS: readonly string[] = [
   DROP TABLE old_applications;
   CREATE INDEX applications_by_resume ON applications (resume_id, created_at);
   CREATE INDEX pending_applications ON applications (status) WHERE status = 'pending';
+  CREATE INDEX applications_by_stage ON applications (stage, created_at);
+  CREATE INDEX follow_ups ON applications (follow_up_on, stage) WHERE follow_up_on IS NOT NULL;
 
   CREATE TABLE versions (
     id TEXT PRIMARY KEY,

@@ -74,6 +74,11 @@ export interface Snapshot {
   today: string;
 }
 
+const STAGES = ['saved', 'applied', 'interview', 'offer', 'closed'] as const;
+
+/** The day on which each stage was reached, as `yyyy-mm-dd`. Version 1 kept none. */
+export type StageDays = Partial<Record<(typeof STAGES)[number], string>>;
+
 /** One row for each posting, with its latest review. Earlier reviews and exports are `versions`. */
 export const applications = sqliteTable('applications', {
   id: text().primaryKey(),
@@ -85,7 +90,7 @@ export const applications = sqliteTable('applications', {
   link: text().notNull().default(''),
   /** An `untailored` posting was saved for free, and nothing has been asked for it. */
   status: text({ enum: ['untailored', 'pending', 'done', 'failed', 'refused', 'cancelled'] }).notNull(),
-  stage: text({ enum: ['saved', 'applied', 'interview', 'offer', 'closed'] }).notNull(),
+  stage: text({ enum: STAGES }).notNull(),
   note: text().notNull(),
   scoreBefore: integer().notNull(),
   scoreAfter: integer(),
@@ -96,7 +101,13 @@ export const applications = sqliteTable('applications', {
   charged: integer({ mode: 'boolean' }).notNull(),
   /** Why there is no result, in words fit to show. */
   failure: text(),
+  contact: text().notNull().default(''),
+  stageDays: json<StageDays>().notNull().default({}),
+  /** `yyyy-mm-dd`. */
+  followUpOn: text(),
   changedAt: json<ChangeTimes>().notNull().default({}),
+  /** The user's own words, by the key of what they are about. */
+  interviewNotes: json<Partial<Record<string, string>>>().notNull().default({}),
   decisions: json<Decisions>().notNull(),
   postingText: text().notNull(),
   snapshot: json<Snapshot>().notNull(),

@@ -10,7 +10,7 @@ import { radius, space } from './tokens';
 interface ChoiceProps<T extends string> {
   label: string;
   /** Each value with its label. */
-  options: Record<T, string>;
+  options: Partial<Record<T, string>>;
   value: T | undefined;
   onChange: (value: T) => void;
 }

@@ -1,6 +1,7 @@
 import { useMutation, useQuery } from '@tanstack/react-query';
 import { router, useFocusEffect } from 'expo-router';
 import { memo, useCallback } from 'react';
+import { readAgenda } from '@/storage/agenda';
 import { hasApplications } from '@/storage/applications';
 import { listResumes, setDeleted, type ResumeSummary } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
@@ -18,6 +19,7 @@ import { Heading } from '@/ui/text';
 import { useIsWide } from '@/ui/theme';
 import { useGradually } from '@/ui/use-gradually';
 import { ImportOptions } from '../import/import-options';
+import { Agenda } from './agenda';
 import { Specimen } from './specimen';
 import { Welcome } from './welcome';
 
@@ -26,6 +28,7 @@ const CARDS_IN_A_SCREEN = 8;
 export function HomeScreen() {
   const { store } = useStorage();
   const [all, reload] = useStoredList('resumes', listResumes);
+  const [agenda] = useStoredList('agenda', readAgenda);
   const undoDelete = useMutation({
     mutationFn: (id: string) => store.rewrite((db) => setDeleted(db, id, null)),
     onSuccess: reload,
@@ -63,6 +66,7 @@ export function HomeScreen() {
         </Notice>
       ))}
       <ErrorNotice error={undoDelete.error} />
+      <Agenda {...agenda} />
       {resumes.length > 0 && (
         <Stack gap="sm">
           <Heading variant="subtitle">Your resumes</Heading>

@@ -5,11 +5,11 @@ import { PencilIcon } from '@/ui/icons';
 import { Row, Stack } from '@/ui/layout';
 import { Sheet } from '@/ui/sheet';
 import { Heading, Text } from '@/ui/text';
-import type { TrackerProps } from './tracker';
+import type { ProgressProps } from './progress';
 import { headlineOf } from './wording';
 
 /** An application's title and company, which can be corrected. Its scores keep the title that they were made for. */
-export function PostingHeading({ application, update }: TrackerProps) {
+export function PostingHeading({ application, update }: ProgressProps) {
   const [correcting, setCorrecting] = useState(false);
   const { title, company } = application;
   const close = () => setCorrecting(false);

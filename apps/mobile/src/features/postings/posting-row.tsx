@@ -1,9 +1,10 @@
 import { router } from 'expo-router';
 import { memo } from 'react';
+import { timeOn } from '@/platform/clock';
 import type { ApplicationSummary } from '@/storage/applications';
 import { IconButton } from '@/ui/button';
 import { formatDay } from '@/ui/format';
-import { TrashIcon } from '@/ui/icons';
+import { CalendarIcon, TrashIcon } from '@/ui/icons';
 import { cardStyle, Row, Stack } from '@/ui/layout';
 import { ScoreRing } from '@/ui/score-ring';
 import { Statement } from '@/ui/statement';
@@ -12,6 +13,7 @@ import { Tappable } from '@/ui/tappable';
 import { Text } from '@/ui/text';
 import { makeStyles } from '@/ui/theme';
 import { space } from '@/ui/tokens';
+import { FollowUpTag } from './follow-up-tag';
 import { headlineOf, standingOf } from './wording';
 
 interface PostingRowProps {
@@ -35,6 +37,7 @@ export const PostingRow = memo(function PostingRow({
 }: PostingRowProps) {
   const styles = useStyles();
   const { id, resumeId, resumeName, company, createdAt, status, note, scoreAfter } = application;
+  const stageDay = application.stageDays[application.stage];
   const done = status === 'done';
   const retryWith = resumeName === null ? otherResumeId : resumeId;
   const subtitle = [company, showResume && resumeName].filter(Boolean).join(' · ');
@@ -56,17 +59,26 @@ export const PostingRow = memo(function PostingRow({
           <Row wrap>
             <Tag label={standingOf(application)} tone={toneOf(application)} />
             <Text variant="small" tone="muted">
-              {formatDay(createdAt)}
+              {formatDay(stageDay ? timeOn(stageDay).getTime() : createdAt)}
             </Text>
+            <FollowUpTag application={application} />
           </Row>
         </Stack>
       </Tappable>
-      <IconButton
-        label={`Delete ${headlineOf(application)}`}
-        icon={TrashIcon}
-        tone="muted"
-        onPress={() => onDelete(application)}
-      />
+      <Stack gap="none">
+        <IconButton
+          label={`Track ${headlineOf(application)}`}
+          icon={CalendarIcon}
+          tone="muted"
+          onPress={() => router.push(`/application/${id}/track`)}
+        />
+        <IconButton
+          label={`Delete ${headlineOf(application)}`}
+          icon={TrashIcon}
+          tone="muted"
+          onPress={() => onDelete(application)}
+        />
+      </Stack>
     </Row>
   );
 });

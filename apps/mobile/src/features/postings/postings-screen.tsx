@@ -6,19 +6,23 @@ import { listApplications, type ApplicationSummary } from '@/storage/application
 import { listResumes } from '@/storage/resumes';
 import { useStoredList } from '@/storage/use-stored';
 import { Button } from '@/ui/button';
+import { Choice } from '@/ui/choice';
 import { EmptyState } from '@/ui/empty-state';
 import { Field } from '@/ui/field';
 import { BriefcaseIcon } from '@/ui/icons';
+import { Stack } from '@/ui/layout';
 import { columnStyle } from '@/ui/pane';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
 import { DeleteSheet } from './delete-sheet';
+import { ExportTable } from './export-table';
 import { PostingRow } from './posting-row';
 import { indexApplications } from './search';
+import { inView, viewsOf, type View } from './views';
 
 export function PostingsScreen() {
-  const { resumeId } = useLocalSearchParams<{ resumeId?: string }>();
+  const { resumeId, view: firstView } = useLocalSearchParams<{ resumeId?: string; view?: View }>();
   const [applications, reload] = useStoredList(`applications:${resumeId ?? 'all'}`, (db) =>
     listApplications(db, resumeId),
   );
@@ -26,23 +30,31 @@ export function PostingsScreen() {
   const latestResume = resumes.find(({ deletedAt, unreviewed }) => !deletedAt && !unreviewed);
   const [query, setQuery] = useState('');
   const [deleting, setDeleting] = useState<ApplicationSummary>();
-  const search = useMemo(() => indexApplications(applications), [applications]);
+  const [chosenView, setView] = useState(firstView ?? 'all');
+  const views = useMemo(() => viewsOf(applications), [applications]);
+  const view = Object.keys(views).includes(chosenView) ? chosenView : 'all';
+  const search = useMemo(() => indexApplications(inView(applications, view)), [applications, view]);
   const settledQuery = useDeferredValue(query);
   const found = useMemo(() => search(settledQuery), [search, settledQuery]);
   const severalResumes = applications.some((row) => row.resumeId !== applications[0]?.resumeId);
   const total = counted(applications.length, 'application');
 
   const header = (
-    <Field
-      label="Search"
-      hideLabel
-      placeholder="Search title, company, note or stage"
-      hint={found.length === applications.length ? total : `${found.length} of ${total}`}
-      inputMode="search"
-      autoCorrect={false}
-      value={query}
-      onChangeText={setQuery}
-    />
+    <Stack>
+      <Field
+        label="Search"
+        hideLabel
+        placeholder="Search title, company, note or stage"
+        hint={found.length === applications.length ? total : `${found.length} of ${total}`}
+        inputMode="search"
+        autoCorrect={false}
+        value={query}
+        onChangeText={setQuery}
+      />
+      {Object.keys(views).length > 2 && (
+        <Choice label="Show" options={views} value={view} onChange={setView} />
+      )}
+    </Stack>
   );
   const empty =
     applications.length > 0 ? (
@@ -60,6 +72,7 @@ export function PostingsScreen() {
       list
       title="Postings"
       parent={resumeId ? `/resume/${resumeId}` : '/'}
+      actions={found.length > 0 && <ExportTable applications={found} />}
       footer={
         resumeId && (
           <Button

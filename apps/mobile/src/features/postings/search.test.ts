@@ -2,7 +2,7 @@ import { expect, test } from 'vitest';
 import type { ApplicationSummary } from '@/storage/applications';
 import { indexApplications } from './search';
 
-const saved = { status: 'done', stage: 'saved', savedAt: 1, note: '' };
+const saved = { status: 'done', stage: 'saved', savedAt: 1, note: '', contact: '' };
 const search = indexApplications([
   { ...saved, id: 'nurse', title: 'Charge Nurse', company: 'Fernhill Clinic', stage: 'interview' },
   { ...saved, id: 'cook', title: 'Line Cook', company: 'Café Olé', note: 'Ask for Inés (nights)' },

@@ -1,4 +1,6 @@
+import { timeOn } from '@/platform/clock';
 import type { ApplicationSummary, ApplicationStage } from '@/storage/applications';
+import { formatDay } from '@/ui/format';
 
 export const STAGES: Record<ApplicationStage, string> = {
   saved: 'Saved',
@@ -7,6 +9,14 @@ export const STAGES: Record<ApplicationStage, string> = {
   offer: 'Offer',
   closed: 'Closed',
 };
+
+/** The day of saving is the application's own. */
+export const DATED_STAGES = ['applied', 'interview', 'offer', 'closed'] as const;
+
+export function stageAndDayOf({ stage, stageDays }: Pick<ApplicationSummary, 'stage' | 'stageDays'>): string {
+  const day = stageDays[stage];
+  return day ? `${STAGES[stage]} ${formatDay(timeOn(day).getTime())}` : STAGES[stage];
+}
 
 export const headlineOf = ({ title }: { title: string }): string => title || 'Untitled posting';
 

@@ -1,6 +1,7 @@
 import { useMutation, useQueryClient } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useState } from 'react';
+import { reminders } from '@/platform/reminders';
 import { clearSharedFiles } from '@/platform/share-file';
 import { deleteAllData } from '@/storage/delete-all';
 import { useStorage } from '@/storage/storage-context';
@@ -22,6 +23,7 @@ export function DeleteAll() {
       await autosave.discard();
       clearSharedFiles();
       await store.remove(() => deleteAllData(account));
+      await reminders?.clear();
     },
     onSuccess: () => {
       setAsking(false);

@@ -1,6 +1,7 @@
 import { connectToStorage } from '@/platform/connect-to-storage';
 import { excludeFromBackups } from '@/platform/exclude-from-backups';
 import { keepLastEdits } from '@/platform/last-edits';
+import { readAgenda, type Agenda } from '@/storage/agenda';
 import { failInterrupted } from '@/storage/applications';
 import { Autosave } from '@/storage/autosave';
 import { openDatabase, type Database } from '@/storage/database';
@@ -21,10 +22,10 @@ async function listAfterPurge(db: Database): Promise<ResumeSummary[]> {
   return listResumes(db);
 }
 
-/** Opens the database, finishes what the last run left undone, and reads Home's list. */
+/** Opens the database, finishes what the last run left undone, and reads Home's lists. */
 export async function openStorage(
   onWaiting: () => void,
-): Promise<{ storage: Storage; resumes: ResumeSummary[] }> {
+): Promise<{ storage: Storage; resumes: ResumeSummary[]; agenda: Agenda }> {
   const connection = await connectToStorage(onWaiting);
   await excludeFromBackups().catch((error: unknown) => report('load', error));
   const db = await openDatabase(connection);
@@ -33,8 +34,8 @@ export async function openStorage(
     (error) => report('save', error),
   );
   await keepLastEdits(autosave);
-  const resumes = await listAfterPurge(db);
+  const [resumes, agenda] = await Promise.all([listAfterPurge(db), readAgenda(db)]);
   // Queries take turns, so this is done before any screen reads an application.
   failInterrupted(db).catch(leaveForNextLaunch);
-  return { storage: { db, autosave, store: new Store(db, autosave) }, resumes };
+  return { storage: { db, autosave, store: new Store(db, autosave) }, resumes, agenda };
 }

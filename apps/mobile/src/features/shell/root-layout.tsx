@@ -11,6 +11,7 @@ import { SERIF } from '@/ui/tokens';
 import { report } from '../monitoring/monitor';
 import { Monitoring } from '../monitoring/monitoring';
 import { OfflinePreparation } from '../offline/offline';
+import { Reminding } from '../postings/reminding';
 import { SaveFailure } from './save-failure';
 import { StorageGate } from './storage-gate';
 
@@ -44,6 +45,7 @@ export function RootLayout() {
             )}
             <SaveFailure />
             <Monitoring />
+            <Reminding />
             <LateToasts />
           </StorageGate>
         </View>

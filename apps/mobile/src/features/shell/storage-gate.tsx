@@ -15,8 +15,9 @@ export function StorageGate({ children }: { children: ReactNode }) {
     queryKey: ['storage'],
     async queryFn() {
       const opened = await openStorage(() => setWaiting(true));
-      // Were Home to suspend for its list, React would hold it back for at least 300 ms.
+      // Were Home to suspend for its lists, React would hold it back for at least 300 ms.
       client.setQueryData(listKeyOf('resumes'), opened.resumes);
+      client.setQueryData(listKeyOf('agenda'), opened.agenda);
       return opened.storage;
     },
     structuralSharing: false,

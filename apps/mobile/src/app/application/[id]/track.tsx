@@ -1,0 +1,1 @@
+export { TrackScreen as default } from '@/features/postings/track-screen';
