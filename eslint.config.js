@@ -40,6 +40,7 @@ const LAYERS = [
   'scoring',
   'honesty',
   'tailoring',
+  'preparing',
 ];
 /** Files that are imported past their index, which would bring in the stemmer or every term. */
 const SIDE_DOORS = {
@@ -71,7 +72,7 @@ const APP_BANS = [
   upwards('server|cli'),
   {
     regex:
-      '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|rare-words|proofreading|vocabulary|posting|evidence|scoring|tailoring|honesty))',
+      '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|rare-words|proofreading|vocabulary|posting|evidence|scoring|tailoring|preparing|honesty))',
     allowTypeImports: true,
     message: 'This would join the first load: reach it through src/on-demand.',
   },

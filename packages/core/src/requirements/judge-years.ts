@@ -3,7 +3,7 @@ import { isKnownWork, relevanceOf } from './relevant-work';
 import type { Finding, YearsCriterion } from './requirement';
 
 /** Time in these is seldom counted in full. */
-const isPartial = ({ title }: Entry): boolean =>
+export const isPartialWork = ({ title }: Entry): boolean =>
   /\b(?:intern(?:ship)?|part[- ]time|volunteer|student|trainee|seasonal|summer)\b/i.test(title);
 
 /** The job as far as it lies within the last so many years. */
@@ -27,7 +27,7 @@ export function judgeYears(
   const roles = rolesOf(resume).map((entry) => ({ entry, relevance: relevanceOf(entry, work, jobTitle) }));
   const sure = yearsOfWork(
     roles.flatMap(({ entry, relevance }) =>
-      relevance === 'sure' && !isPartial(entry) ? [since(entry, withinYears, today)] : [],
+      relevance === 'sure' && !isPartialWork(entry) ? [since(entry, withinYears, today)] : [],
     ),
     today,
   );

@@ -3,9 +3,12 @@ export { cardsOf, type ChangeCard } from './cards';
 export { editForYes } from './confirmed';
 export { diffWords, type DiffPart } from './diff-words';
 export { cutsToFit, fitted, type CountPages } from './fit';
+export { settingOf } from './letter/paragraphs';
 export { obstacleToTailoring, planTailoring, type Plan } from './plan';
 export { previewOf, reachOf, type Reach } from './reach';
 export { isChargeable, reviewReply } from './review-reply';
+export { relevanceTo } from './selection/relevance';
+export { strengthOf } from './selection/strength';
 export * from './tailoring-types';
 export { rewriteOf } from './request';
 export * from './letter/letter';
@@ -20,3 +23,5 @@ export {
 export { inFirstPerson } from './letter/first-person';
 export { withheldNote } from './withheld-note';
 export { draftOf } from './wording/drafts';
+export { inMidSentence } from './wording/posting-wording';
+export { capitalized, listed, withArticle } from './wording/sentence-edits';
