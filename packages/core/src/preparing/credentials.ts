@@ -26,8 +26,9 @@ export const credentialLinesIn = (resume: Resume): { id: string; text: string }[
   })),
 ];
 
+/** The very words asked for will do, whatever their sense, since the line is only quoted. */
 export const shows = ({ evidence }: TermMatch, { id }: { id: string }): boolean =>
-  evidence.some((one) => one.id === id);
+  evidence.some((one) => one.id === id && (one.certainty !== 'probable' || one.how === 'literal'));
 
 export const credentialsAs = (lines: { text: string }[]): SourcedSentence[] =>
   quoting(

@@ -92,7 +92,9 @@ export function answerFormQuestion(question: string, background: Background): Fo
   }
 
   const { asked, shown } = matchesFor(subjects, question, background);
-  const held = credentialLinesIn(resume).filter((line) => shown.some((match) => shows(match, line)));
+  const held = credentialLinesIn(resume).filter((line) =>
+    [...asked, ...shown].some((match) => shows(match, line)),
+  );
   // Having driven a forklift is not holding its certificate.
   const done = shown.filter(
     (match) =>
@@ -114,13 +116,16 @@ export function answerFormQuestion(question: string, background: Background): Fo
     ),
     ...credentialsAs(held),
   ];
-  const unshown = asked.filter((match) => !isProven(match) && !hasYears(match));
+  const unshown = asked.filter(
+    (match) => !isProven(match) && !hasYears(match) && !held.some((line) => shows(match, line)),
+  );
   const questions = questionsFor(resume, unshown.filter(isWorthAsking)).slice(0, MOST_QUESTIONS);
   if (sentences.length === 0) return { ...only(REMARKS.notShown), questions };
 
   const remarks = [];
-  if (unshown.length > 0)
-    remarks.push(`Your resume does not show ${listed(unshown.map((match) => `“${wordingOf(match)}”`))}.`);
+  const lacking = unshown.filter(({ term }) => !questions.some(({ id }) => id === term.id));
+  if (lacking.length > 0)
+    remarks.push(`Your resume does not show ${listed(lacking.map((match) => `“${wordingOf(match)}”`))}.`);
   if (kind === 'years') remarks.push(years.length > 0 ? REMARKS.wholeJobs : REMARKS.noYears);
   else if (
     kind !== 'credential' &&

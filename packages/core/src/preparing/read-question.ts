@@ -74,7 +74,7 @@ function subjectsIn(text: string): string[] {
 /** "Giving injections" asks about injections, and "BLS certification" about BLS. */
 function coreOf(subject: string): string {
   const [first, second] = tokenize(subject);
-  const opensWithVerb = first && second && (isGerund(first) || isPastForm(first.key));
+  const opensWithVerb = first && second && (isGerund(first.key) || isPastForm(first.key));
   const object = opensWithVerb ? subject.slice(second.start).replace(/^(?:an?|the) /, '') : '';
   const bare = subject.replace(CREDENTIAL, '').trim();
   if (object && lookUp(object) && lookUp(subject)?.name.toLowerCase() !== subject.toLowerCase())

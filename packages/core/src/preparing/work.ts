@@ -73,9 +73,9 @@ export function told(work: Work, turn = 0): string | undefined {
 
 /** The strongest work that bears on the posting comes first. */
 export function bestFor(work: Work[], { target, meanings }: Background): Work[] {
-  const relevanceOf = relevanceTo(target, meanings);
+  const { ofLine } = relevanceTo(target, meanings);
   return work
-    .map((one) => ({ one, weight: one.worth() + relevanceOf(one.text) }))
+    .map((one) => ({ one, weight: one.worth() + ofLine(one.text) }))
     .sort((a, b) => b.weight - a.weight)
     .map(({ one }) => one);
 }
