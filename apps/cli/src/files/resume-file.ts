@@ -33,7 +33,7 @@ async function parse(
   const parsed = await withProgress(() => activity, parsing);
   if (parsed.isResume === false && !anyway)
     throw new InputError('not-a-resume', 'This does not look like a resume. If it is one, add --anyway.');
-  if (parsed.layout.textInImages)
+  if ('clippings' in parsed && parsed.layout.textInImages)
     tell('This resume was read from a picture, which can turn 18 into 78. Check its figures and dates.');
   tell(...markLines(parsed.marks));
   return parsed;

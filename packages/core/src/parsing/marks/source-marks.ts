@@ -9,7 +9,7 @@ function pageMessage({ unread, pictures, origin, picturesRead }: Page, number: n
   if (unread)
     return `Page ${number} could not be read, and is left out. If it is not blank, import a fresh copy or type in what it says.`;
   if (pictures?.length && !picturesRead)
-    return `A picture on page ${number} may show text, which is left out.`;
+    return `A picture ${origin === 'word' ? 'in this file' : `on page ${number}`} may show text, which is left out.`;
   return undefined;
 }
 

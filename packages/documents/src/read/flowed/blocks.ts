@@ -66,6 +66,8 @@ export interface FlowedDocument {
   hasColumns?: boolean;
   /** Whether a shape, a picture or a page color may lie behind the text. */
   hasBackdrop?: boolean;
+  /** The sizes of the pictures that stand in the flow of the text, and not behind it. */
+  pictures?: { width: number; height: number }[];
   printedPages?: number;
 }
 

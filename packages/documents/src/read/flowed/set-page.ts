@@ -9,6 +9,10 @@ const PAGE = { width: 612, margin: 36 };
 /** An e-mail address, a phone number or a link. */
 const CONTACT_DETAIL = /@|\d{3}\W{1,3}\d{4}|\bwww\.|\.[a-z]{2,3}\/\w/;
 
+/** In points: larger than a portrait, a logo or a banner. */
+const mayShowText = ({ width, height }: { width: number; height: number }): boolean =>
+  width >= 290 && height >= 180;
+
 const textIn = (blocks: Block[]): string => paragraphsIn(blocks).map(textOf).join('\n');
 
 const isPageLabel = (block: Block): boolean =>
@@ -20,7 +24,7 @@ const fullestOf = (parts: Block[][] = []): Block[] =>
 
 /** Lays a document out as one long page of positioned text, for the same parser that reads PDFs. */
 export function setPage(document: FlowedDocument): Page {
-  const { body, headers, footers, hasColumns = false, printedPages } = document;
+  const { body, headers, footers, hasColumns = false, pictures = [], printedPages } = document;
   const header = fullestOf(headers);
   const footer = fullestOf(footers).filter((block) => !isPageLabel(block));
   if (sumOf([header, footer, body], (part) => textIn(part).length) > FILE_LIMITS.characters)
@@ -43,6 +47,7 @@ export function setPage(document: FlowedDocument): Page {
     runs,
     links,
     invisible,
+    pictures: pictures.filter(mayShowText).map((size) => ({ x: 0, y: 0, ...size })),
     printedPages,
     declaresColumns: typesetter.hasColumns || hasColumns,
   };

@@ -11,7 +11,7 @@ export interface Context {
   links: Map<string | undefined, string | undefined>;
 }
 
-const EMU_PER_POINT = 12_700;
+export const EMU_PER_POINT = 12_700;
 const CHARACTERS = new Map(Object.entries({ tab: '\t', ptab: '\t', br: '\n', cr: '\n', noBreakHyphen: '-' }));
 
 function textOf({ name, text, attributes }: XmlElement): string {

@@ -155,3 +155,22 @@ it('gives a sound resume or a calm message for any nesting and any damage', asyn
     { seed: 6, numRuns: 200 },
   );
 });
+
+it.each([
+  ['a large picture may show text', 400, true],
+  ['a portrait does not', 150, false],
+])('%s', async (_, points, mayShowText) => {
+  const size = `cx="${points * 12_700}" cy="${points * 12_700}"`;
+  const picture = `<w:p><w:r><w:drawing><wp:inline><wp:extent ${size}/><a:blip/></wp:inline></w:drawing></w:r></w:p>`;
+  const { layout, marks } = await parseFile(wordOf(TOP + JOBS + picture));
+  expect([layout.textInImages, marks.some(({ message }) => message.includes('picture'))]).toEqual([
+    mayShowText,
+    mayShowText,
+  ]);
+});
+
+it('keeps white words that may stand on a dark ground', async () => {
+  const white = `<w:p>${run('Ilse Maravich', '<w:color w:val="FFFFFF"/>')}</w:p>`;
+  for (const body of [table([9000], [[white]]), textBox(white), `<w:p><wp:anchor/></w:p>${white}`])
+    expect((await parseFile(wordOf(body + JOBS))).resume.contact.fullName).toBe('Ilse Maravich');
+});

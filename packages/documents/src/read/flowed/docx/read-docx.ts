@@ -2,7 +2,7 @@ import { fileProblem } from '../../problems';
 import type { FlowedDocument } from '../blocks';
 import { childAt, findAll, type XmlElement } from '../xml';
 import type { Archive } from '../zip';
-import { blocksOf } from './blocks';
+import { blocksOf, EMU_PER_POINT } from './blocks';
 import { formatsFrom } from './formats';
 import { listMarksOf } from './lists';
 
@@ -11,6 +11,14 @@ const hasColumnSection = (body: XmlElement): boolean =>
 
 const hasBackdrop = (part: XmlElement): boolean =>
   findAll(part, 'anchor', 'pict', 'background', 'framePr').length > 0;
+
+const picturesIn = (part: XmlElement) =>
+  findAll(part, 'inline')
+    .filter((drawing) => findAll(drawing, 'blip').length > 0)
+    .map((drawing) => {
+      const { cx, cy } = childAt(drawing, 'extent')?.attributes ?? {};
+      return { width: Number(cx) / EMU_PER_POINT, height: Number(cy) / EMU_PER_POINT };
+    });
 
 export function readDocx(archive: Archive): FlowedDocument {
   const formats = formatsFrom(archive.xml('word/styles.xml'));
@@ -33,6 +41,7 @@ export function readDocx(archive: Archive): FlowedDocument {
     footers: partsNamed('footer').map(({ blocks }) => blocks),
     hasColumns: hasColumnSection(document.root),
     hasBackdrop: [document, ...headers].some(({ root }) => hasBackdrop(root)),
+    pictures: picturesIn(document.root),
     printedPages: Number(childAt(archive.xml('docProps/app.xml'), 'Pages')?.text) || undefined,
   };
 }
