@@ -83,7 +83,7 @@ test('reloading at each step of tailoring, review, tracking and export loses not
   await user.press('Accept All');
   await survivesReload(user, 'Your figure', '17');
   await user.press(`I do have this: ${MISSING_SKILL}`);
-  await page.getByRole('radio').last().click();
+  await page.getByRole('dialog').getByRole('radio').last().click();
   await user.type('Line to add', 'Salesforce reports');
   await page.reload();
   await user.press(`I do have this: ${MISSING_SKILL}`);

@@ -73,7 +73,7 @@ async function resume(walk: Walk) {
 async function application(walk: Walk) {
   const { user, model } = walk;
   const { stop, sheet } = stepsOf(walk);
-  await user.pastesResume();
+  await user.pastesResume(RESUME.replace('Scheduling', 'Scheduling, Hard worker, Team player'));
   await user.press('Tailor to Posting');
   await stop('Tailor to Posting', 'First, a free check');
   await user.type('Job description', POSTING);
@@ -91,7 +91,7 @@ async function application(walk: Walk) {
   model.script({ error: true });
   await user.sendsRequest();
   await stop('a failed request', 'Try again');
-  model.script({});
+  model.script({ changes: [{ match: 'outdoor', after: 'Increased sales in the outdoor department' }] });
   await user.press('Try again');
   await stop('Tailored Review', 'Accept All');
   await user.tap(user.paper().getByRole('button', { name: BULLETS.withMoney }));
@@ -99,6 +99,9 @@ async function application(walk: Walk) {
   await sheet('The posting', 'Read the posting');
   await sheet('I do have this', /^I do have this/);
   await sheet('Undecided changes', 'Save');
+  const stillTrue = user.page.getByRole('region', { name: 'Is this still true?' });
+  await user.tap(stillTrue.getByRole('button', { name: 'No', exact: true }));
+  await stop('a no to a rewording', 'Used instead');
   await user.acceptsAllAndSaves();
   await stop('a saved application', 'Where it stands');
   await user.page.goto('/postings');

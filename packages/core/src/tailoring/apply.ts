@@ -90,6 +90,17 @@ function withNewLines(original: Resume, edits: Edit[]): Resume {
   return seeking ? { ...resume, seeking: seeking.after } : resume;
 }
 
+/** A group of skills or a section goes with the last of its lines. */
+function withoutEmptied(resume: Resume, emptied: Set<string>): Resume {
+  const sections = resume.sections.flatMap((section) => {
+    const skillGroups = section.skillGroups.filter(({ id }) => !emptied.has(id));
+    const hasLost = emptied.has(section.id) || skillGroups.length < section.skillGroups.length;
+    const isEmpty = section.lines.length + skillGroups.length + section.entries.length === 0;
+    return hasLost && isEmpty ? [] : { ...section, skillGroups };
+  });
+  return { ...resume, sections };
+}
+
 export function applyEdits(original: Resume, edits: Edit[]): Resume {
   const rewordings = ofKind(edits, 'reword');
   const texts = new Map(rewordings.map(({ lineId, after }) => [lineId, after.trim()]));
@@ -98,13 +109,17 @@ export function applyEdits(original: Resume, edits: Edit[]): Resume {
     ...rewordings.flatMap(({ mergedIds = [] }) => mergedIds),
   ]);
   const orders = new Map(ofKind(edits, 'reorder').map(({ ownerId, lineIds }) => [ownerId, lineIds]));
-  const resume = mapLineLists(withNewLines(original, edits), (lines, ownerId) =>
-    inOrder(lines, orders.get(ownerId)).flatMap((line) => {
+  const emptied = new Set<string>();
+  const edited = mapLineLists(withNewLines(original, edits), (lines, ownerId) => {
+    const kept = inOrder(lines, orders.get(ownerId)).flatMap((line) => {
       const text = texts.get(line.id);
       if (gone.has(line.id) || text === '') return [];
       return text ? { ...line, text } : line;
-    }),
-  );
+    });
+    if (kept.length === 0 && lines.length > 0) emptied.add(ownerId);
+    return kept;
+  });
+  const resume = withoutEmptied(edited, emptied);
   const [first, ...rest] = resume.sections;
   const order = orders.get(SECTIONS_ID);
   if (!first || !order) return resume;

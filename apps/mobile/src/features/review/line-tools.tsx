@@ -6,7 +6,7 @@ import { Row, Stack } from '@/ui/layout';
 import { Quote } from '@/ui/quote';
 import { Labeled } from '@/ui/section';
 import { showToast } from '@/ui/toast';
-import { hideLine, listOf, move, withLineSaved, wordingId } from './own-edits';
+import { hideLine, listOf, move, unwording, withLineSaved } from './own-edits';
 import { textsOf } from './review';
 import type { ReviewHandle } from './use-review';
 import { UnusedWording, WordingField } from './wording-field';
@@ -53,6 +53,7 @@ export function LineTools({ review, line }: LineToolsProps) {
   if (typed !== undefined)
     return <WordingField typed={typed} onType={(next) => type(id, next)} onUse={word} />;
 
+  const unworded = unwording(engine, review.scored, id);
   async function hide() {
     if (await review.revise((old) => hideLine(engine, old, id))) showToast('Moved to “Left out”');
   }
@@ -67,13 +68,13 @@ export function LineTools({ review, line }: LineToolsProps) {
           </>
         )}
       </Row>
-      {!!review.scored.decisions[wordingId(id)] && (
+      {unworded && (
         <Row>
           <Button
             kind="quiet"
             label="Undo my edit"
             icon={Undo2Icon}
-            onPress={() => review.actions.decide({ [wordingId(id)]: undefined })}
+            onPress={() => review.actions.decide(unworded)}
           />
         </Row>
       )}

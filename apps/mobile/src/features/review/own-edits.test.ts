@@ -106,6 +106,11 @@ it('brings a line back to its place, in the user’s words, whoever left it out'
   expect(sent(back)).toEqual([LINES[2], 'Drew blood', LINES[0], LINES[3]]);
 });
 
+it('leaves no heading over a section whose last line is hidden', () => {
+  const hidden = hideLine(engine, accept(reviewOf([summary]), summary), code.SUMMARY_ID);
+  expect(finalResume(engine, hidden).sections).toEqual(resume.sections);
+});
+
 it('writes a yes into its line or under Skills, and takes it out with the answer', () => {
   const say = (review: Review, wording: string, lineId?: string) =>
     withYeses(

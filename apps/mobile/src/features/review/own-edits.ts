@@ -22,12 +22,13 @@ import {
   verdictsOn,
   wordedLineOf,
   type Review,
+  type Verdicts,
 } from './review';
 
 const own = (edit: Edit): Decision => ({ accepted: true, own: edit });
 const YES = 'yes:';
 
-export const wordingId = (lineId: string): string => `own:wording:${lineId}`;
+const wordingId = (lineId: string): string => `own:wording:${lineId}`;
 const hidingId = (lineId: string): string => `own:hiding:${lineId}`;
 
 /** Lines that an edit takes in stay taken in when their host is worded again. */
@@ -48,6 +49,15 @@ export function wordLine<T extends Review>(engine: Engine, review: T, lineId: st
       ? inWords(accepted, text)
       : { [wordingId(lineId)]: own(rewordingOf(editsIn(engine, review), lineId, text)) },
   );
+}
+
+/** Takes back the user's wording of a line. Undefined if it has none. */
+export function unwording(engine: Engine, review: Review, lineId: string): Verdicts | undefined {
+  if (review.decisions[wordingId(lineId)]) return { [wordingId(lineId)]: undefined };
+  const worded = changesOf(engine, review).find(
+    (change) => wordedLineOf(engine, change) === lineId && review.decisions[change.id]?.text,
+  );
+  return worded && inWords(worded, worded.after);
 }
 
 const cutsOf = (engine: Engine, review: Review, lineId: string) =>

@@ -27,7 +27,7 @@ export function ReviewScreen() {
   const [confirming, setConfirming] = useState<Finish>();
   const [jumps, setJumps] = useState(0);
   const isWide = useIsWide();
-  const pages = usePageCount(review.resume);
+  const pages = usePageCount(readOnly ? undefined : review.resume);
 
   const openExport = () => router.push(`/application/${id}/export?format=pdf`);
   const save = async () => {

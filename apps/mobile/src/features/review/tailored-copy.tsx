@@ -8,7 +8,7 @@ import { ScrollHere } from '@/ui/pane';
 import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
 import { ResumePaper } from '../resume/resume-paper';
-import type { Selection } from '../resume/spot';
+import { CONTACT_ID, type Selection } from '../resume/spot';
 import { LineTools, MoveButtons } from './line-tools';
 import { bringBack, leftOutOf } from './own-edits';
 import type { ReviewHandle } from './use-review';
@@ -97,8 +97,14 @@ function Tools({ id, onSelect }: { id: string; onSelect: (id: string) => void })
         <MoveButtons review={review} id={id} />
       </Row>
     );
+  const isFact =
+    id === CONTACT_ID || resume.sections.some(({ entries }) => entries.some((one) => one.id === id));
   return (
-    <Text variant="small">Names, titles and dates are facts, so they stay as your main resume had them.</Text>
+    isFact && (
+      <Text variant="small">
+        Names, titles and dates are facts, so they stay as your main resume had them.
+      </Text>
+    )
   );
 }
 

@@ -111,9 +111,9 @@ export function useReview(id: string) {
     },
     /** A figure is true of the person too, unless the resume's line has since become another. */
     giveFigure(line: Line) {
-      const isUntouched =
-        source && textsOf(source.saved.content).get(line.id) === textsOf(snapshot.resume).get(line.id);
-      if (isUntouched) void saveToResume(line);
+      const saved = source && textsOf(source.saved.content).get(line.id);
+      if ([snapshot.resume, resume].some((version) => textsOf(version).get(line.id) === saved))
+        void saveToResume(line);
       return word(line.id, line.text);
     },
     declineFigure(lineId: string) {
