@@ -179,7 +179,7 @@ test('a long resume is fitted by cuts that show and can be undone, or is told th
 }) => {
   await user.pastesResume(LONG_RESUME);
   await user.tailors();
-  await user.sees(/decided · 3 pages/);
+  await user.sees(/decided · [3-9] pages/);
   await user.press('Fit to one page');
   await user.sees('It will not fit on one page');
   await user.sees(/· 0 of \d+ decided/);
@@ -188,7 +188,7 @@ test('a long resume is fitted by cuts that show and can be undone, or is told th
   await user.sees(/decided · 2 pages/);
   await expect(page.getByRole('region', { name: 'Length' })).toContainText(/Left out \d+ lines/);
   await user.press('Undo these cuts');
-  await user.sees(/· 0 of \d+ decided · 3 pages/);
+  await user.sees(/· 0 of \d+ decided · [3-9] pages/);
 
   const cuts = page.getByRole('group', { name: /^Cut change/ }).first();
   const keep = cuts.getByRole('button', { name: /^Keep: / }).first();

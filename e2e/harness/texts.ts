@@ -57,7 +57,7 @@ ${CHORES.map((chore) => `• ${chore} ${place} on weekdays`).join('\n')}
 `,
 );
 
-/** Three pages, with too many jobs for one. */
+/** Over two pages, with too many jobs for one. */
 export const LONG_RESUME = RESUME.replace('SKILLS', () => `${EARLIER_JOBS.join('\n')}\nSKILLS`);
 
 /** The posting requires it, and the resume shows no sign of it. */

@@ -91,7 +91,7 @@ async function application(walk: Walk) {
   model.script({ error: true });
   await user.sendsRequest();
   await stop('a failed request', 'Try again');
-  model.script({ changes: [{ match: 'outdoor', after: 'Increased sales in the outdoor department' }] });
+  model.script({ changes: [{ match: 'outdoor', after: 'Developed sales in the outdoor department' }] });
   await user.press('Try again');
   await stop('Tailored Review', 'Accept All');
   await user.tap(user.paper().getByRole('button', { name: BULLETS.withMoney }));
