@@ -93,7 +93,7 @@ const FEATURES = [
     'postings',
   ],
   ...['editor', 'photos', 'import', 'original', 'check', 'numbers', 'tailor', 'review', 'export'],
-  ...['backup', 'settings', 'home', 'shell'],
+  ...['letter', 'backup', 'settings', 'home', 'shell'],
 ];
 const FEATURE_FOLDERS = readdirSync(new URL('apps/mobile/src/features', import.meta.url));
 

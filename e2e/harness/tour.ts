@@ -104,6 +104,12 @@ async function application(walk: Walk) {
   await stop('a no to a rewording', 'Used instead');
   await user.acceptsAllAndSaves();
   await stop('a saved application', 'Where it stands');
+  await user.press(/^Cover letter/);
+  await stop('the questions for a letter', 'Write the letter');
+  model.script({ rewrite: (line) => `${line} I kept at it.` });
+  await user.press('Write the letter');
+  await user.press('Sources of paragraph 2');
+  await stop('a letter', 'Export letter');
   await user.page.goto('/postings');
   await stop('Postings', 'Retail Sales Manager');
   await sheet('Delete an application', /^Delete /);

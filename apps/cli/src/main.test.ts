@@ -115,6 +115,28 @@ describe('tailor', () => {
   });
 });
 
+describe('letter', () => {
+  const LETTER = 'letter resume.txt --posting posting.txt';
+
+  test('is text on standard output, with the user’s reason and nothing that the resume lacks', async () => {
+    const { code, stdout } = await run(`${LETTER} --why Nearby --company Alderbrook`);
+    expect(code).toBe(0);
+    expect(stdout).toMatch(
+      /^Odalys Brennan\n[^]*Dear [^]*Alderbrook[^]*Nearby\.[^]*Wren Hollow Clinic[^]*Odalys Brennan\n$/,
+    );
+    expect(stdout).not.toContain('Salesforce');
+  });
+
+  test('is saved as a page, and never as JSON', async () => {
+    expect(await run(`${LETTER} --out letter.pdf`)).toMatchObject({ code: 0, stdout: '' });
+    expect(execFileSync('pdftotext', [inFolder('letter.pdf'), '-'], { encoding: 'utf8' })).toContain('Dear ');
+    expect(await run(`${LETTER} --out letter.json`)).toMatchObject({
+      code: 2,
+      stderr: expect.stringContaining('.txt, or'),
+    });
+  });
+});
+
 test('export writes the format that the name ends in', async () => {
   expect((await run('export resume.txt --out clean.PDF --design modern')).code).toBe(0);
   expect(execFileSync('pdftotext', [inFolder('clean.PDF'), '-'], { encoding: 'utf8' })).toContain(
@@ -157,13 +179,16 @@ test('serve prints its address, answers, and stops cleanly', async () => {
   expect(await serve(async (url) => expect((await fetch(`${url}/health`)).status).toBe(200))).toBe(0);
 });
 
-test.each(['score', 'tailor', 'export', 'check', 'serve'])('%s --help has examples', async (command) => {
-  const { code, stdout } = await run(`${command} --help`);
-  expect({ code, stdout }).toEqual({
-    code: 0,
-    stdout: expect.stringContaining(`  honest-resume ${command} `),
-  });
-});
+test.each(['score', 'tailor', 'letter', 'export', 'check', 'serve'])(
+  '%s --help has examples',
+  async (command) => {
+    const { code, stdout } = await run(`${command} --help`);
+    expect({ code, stdout }).toEqual({
+      code: 0,
+      stdout: expect.stringContaining(`  honest-resume ${command} `),
+    });
+  },
+);
 
 test.each([
   ['score absent.pdf', 'Could not read absent.pdf: no such file'],

@@ -1,4 +1,4 @@
-import { DEFAULT_DESIGN, DESIGNS, FORMATS, PAPERS } from '@honest-resume/documents/designs';
+import { DEFAULT_DESIGN, DESIGNS, FORMATS, PAGE_FORMATS, PAPERS } from '@honest-resume/documents/designs';
 import { DEFAULT_HOST, DEFAULT_PORT } from '@honest-resume/server/address';
 import { Command, InvalidArgumentError, Option } from 'commander';
 import { description, name, version } from '../../../package.json';
@@ -35,10 +35,10 @@ function portNumber(text: string): number {
   return Number(text);
 }
 
-const withOutputOptions = (command: Command): Command =>
+const withOutputOptions = (command: Command, formats: readonly string[] = FORMATS): Command =>
   command
     .addOption(
-      new Option('--format <format>', "the output's format (default: from its name)").choices(FORMATS),
+      new Option('--format <format>', "the output's format (default: from its name)").choices(formats),
     )
     .addOption(
       new Option('--design <design>', 'the look of a PDF or Word file')
@@ -97,6 +97,32 @@ function addTailor(program: Command): void {
       ),
     )
     .action(onDemand(() => import('./commands/tailor')));
+}
+
+function addLetter(program: Command): void {
+  const command = program
+    .command('letter')
+    .description("write a cover letter that answers a posting with the resume's own work")
+    .argument('<resume>', RESUME)
+    .option(...ANYWAY)
+    .requiredOption('--posting <file>', POSTING)
+    .option('--title <title>', "the job's title (default: the posting's)")
+    .option('--company <name>', "the employer's name (default: the posting's)")
+    .option('--why <text>', 'why this employer, in your words; never given to the model')
+    .option('--mention-change', 'speak plainly of a career change or break')
+    .option('--model <model>', MODEL)
+    .option('--hide <words>', 'keep these words from the model too; may be repeated', repeated)
+    .option('--yes <term>', 'answer yes to the question about a key term; may be repeated', repeated)
+    .option('--out <file>', 'a .pdf, .docx or .txt file (default: text on standard output)');
+  withOutputOptions(command, PAGE_FORMATS)
+    .addHelpText(
+      'after',
+      examples(
+        'letter resume.pdf --posting posting.txt',
+        'letter resume.pdf --posting posting.txt --why "I live nearby and shop there" --out letter.pdf',
+      ),
+    )
+    .action(onDemand(() => import('./commands/letter')));
 }
 
 function addExport(program: Command): void {
@@ -163,6 +189,6 @@ export function createProgram(): Command {
         'serve --local',
       )}\n${EXIT_CODES}`,
     );
-  for (const add of [addScore, addTailor, addExport, addCheck, addServe]) add(program);
+  for (const add of [addScore, addTailor, addLetter, addExport, addCheck, addServe]) add(program);
   return program;
 }

@@ -93,6 +93,44 @@ it('gets a plan, tailors, and shares and prints the PDF', async () => {
   await waitFor(() => expect(phone.printed).toEqual([file.path]));
 });
 
+it('makes a resume and a letter for one charge, and a restart at any step loses nothing', async () => {
+  const [why, own] = ['I have shopped with you for years.', 'I know your store floor by floor.'];
+  let app = await launch();
+  async function restartAtLetter() {
+    await app.unmountAsync();
+    app = await launch('/postings');
+    await press(/^Retail Sales Manager/);
+    await press(/^Cover letter/);
+  }
+  await pasteResume();
+  await press('Tailor to Posting');
+  await type('Job description', POSTING);
+  await sees('Free check');
+  await getPlan();
+  await sees(/^Uses 1 of your 160 remaining/);
+  await press('Tailor');
+  await press('Agree and tailor');
+  await press('Accept All');
+  await press(/^Cover letter/);
+  await type('Why this employer?', why);
+
+  await restartAtLetter();
+  await press('Write the letter');
+  await press('Edit paragraph 2');
+  await type('Paragraph 2', own);
+
+  await restartAtLetter();
+  await press('Export letter');
+  await screen.findByRole('img', { name: 'Page 1 of 1' });
+  const { path } = await shares('Share PDF');
+  expect(path).toMatch(/Marisol-Vandeveer-Cover-Letter\.pdf$/);
+  expect(textOfPdf(path)).toContain(`${why} ${own}`);
+
+  await app.unmountAsync();
+  await launch('/settings');
+  await sees(/1 of 160 used/);
+});
+
 it.each(['PDF', 'Word'])(
   'reads back the %s file that it shared, and leaves no picked copy',
   async (format) => {

@@ -1,5 +1,4 @@
 import type { WriteStream } from 'node:tty';
-import type { TailorContent, TailorReply } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
 import type { ParsedResume } from '@honest-resume/core/parsing';
 import type { Target } from '@honest-resume/core/posting';
@@ -14,7 +13,7 @@ import {
 } from '@honest-resume/core/tailoring';
 import type { ChangeCard, Decisions } from '@honest-resume/core/tailoring';
 import { countPages } from '@honest-resume/documents/write';
-import { openModel, tailorLines } from '@honest-resume/server';
+import { askModel } from '../ask-model';
 import { EXIT } from '../exit-codes';
 import { requireOneStandardInput, STANDARD_STREAM } from '../files/inputs';
 import { openOutput, pageOptionsOf } from '../files/output';
@@ -28,7 +27,6 @@ import { cardLines, tailoringHeading, tailoringNotes, tailoringResult } from '..
 import { reviewChanges } from '../review';
 import { scoreToday, thisMonth } from '../scoring';
 import { print, tell } from '../terminal/print';
-import { withProgress } from '../terminal/progress';
 
 interface TailorOptions extends Partial<OutputOptions>, ReadOptions {
   posting: string;
@@ -38,16 +36,6 @@ interface TailorOptions extends Partial<OutputOptions>, ReadOptions {
   yes?: string[];
   pages?: string;
   acceptAll?: boolean;
-}
-
-async function askModel(content: TailorContent, spec?: string): Promise<TailorReply> {
-  // A download draws a bar of its own, which a running count would overwrite.
-  const model = await withProgress('Opening the model', openModel(spec), { counts: false });
-  try {
-    return await withProgress('Wording the changes', tailorLines(content, model));
-  } finally {
-    await model?.close();
-  }
 }
 
 function requireTerminal(inputs: string[]): void {
@@ -96,7 +84,7 @@ export async function run(path: string, options: TailorOptions): Promise<void> {
     today: thisMonth(),
     meanings: loadMeanings(),
   });
-  const reply = await askModel(plan.content, options.model);
+  const reply = await askModel('Wording the changes', plan.content, options.model);
   if (reply.status !== 'done') {
     tell(reply.message, 'Nothing was saved. With "--model none" you get the edits that need no model.');
     process.exitCode = EXIT.failed;

@@ -25,11 +25,11 @@ export interface OutputOptions {
   dropSymbols?: boolean;
 }
 
-function formatOf({ out, format }: OutputOptions): Format {
+function formatOf({ out, format }: OutputOptions, formats: readonly Format[]): Format {
   const extension = out === STANDARD_STREAM ? 'txt' : extname(out).slice(1).toLowerCase();
-  const chosen = format ?? FORMATS.find((known) => known === extension);
+  const chosen = formats.find((known) => known === (format ?? extension));
   if (!chosen) {
-    const endings = FORMATS.map((known) => `.${known}`).join(', ');
+    const endings = formats.map((known) => `.${known}`).join(', ');
     throw new InputError('unknown-format', `End the output's name in one of ${endings}, or give --format.`);
   }
   if (out === STANDARD_STREAM && process.stdout.isTTY && (chosen === 'pdf' || chosen === 'docx'))
@@ -61,21 +61,24 @@ async function requireWritable(path: string, inputs: string[]): Promise<void> {
   }
 }
 
-const localPaper = (): Paper =>
-  paperForRegion(new Intl.Locale(Intl.DateTimeFormat().resolvedOptions().locale).region);
+export const localRegion = () => new Intl.Locale(Intl.DateTimeFormat().resolvedOptions().locale).region;
 
 const loadFont: LoadFont = (id) => readFile(fontPath(id));
 
-export const pageOptionsOf = ({ design, paper = localPaper() }: Partial<OutputOptions>) => ({
+export const pageOptionsOf = ({ design, paper = paperForRegion(localRegion()) }: Partial<OutputOptions>) => ({
   design,
   paper,
   loadFont,
 });
 
 /** Checks the destination before any work is done. */
-export async function openOutput(options: OutputOptions, inputs: string[]) {
+export async function openOutput(
+  options: OutputOptions,
+  inputs: string[],
+  formats: readonly Format[] = FORMATS,
+) {
   const { out } = options;
-  const format = formatOf(options);
+  const format = formatOf(options, formats);
   if (out !== STANDARD_STREAM) await requireWritable(out, inputs);
 
   const page = pageOptionsOf(options);

@@ -7,7 +7,7 @@ import type { Change, ChangeCard, Decisions, Tailoring } from '@honest-resume/co
 import { section, styled } from '../terminal/print';
 import type { OutputLine, Piece } from '../terminal/print';
 
-function wordDiff({ before, after }: Change): OutputLine[] {
+function wordDiff({ before, after }: Pick<Change, 'before' | 'after'>): OutputLine[] {
   const words = diffWords(before.replaceAll('\n', ' / '), after);
   const side = (own: 'removed' | 'added', mark: (text: string) => Piece) =>
     words
@@ -18,6 +18,14 @@ function wordDiff({ before, after }: Change): OutputLine[] {
     ...(after ? [['  + ', ...side('added', (text) => styled(text, 'green', 'underline'))]] : []),
   ];
 }
+
+const droppedLine = (phrase: string): OutputLine => styled(`    It no longer says “${phrase}”.`, 'yellow');
+
+export const rewordingLines = (before: string, after: string, dropped: string[]): OutputLine[] => [
+  '',
+  ...wordDiff({ before, after }),
+  ...dropped.map(droppedLine),
+];
 
 /** Bullets in their new order, marking those that moved up. A list of skills is one line, shown both ways. */
 function newOrder({ before, after }: Change): OutputLine[] {
@@ -52,7 +60,7 @@ export function cardLines({ place, changes }: ChangeCard, index: number, all: Ch
     ],
     ...changes.flatMap(bodyOf),
     ...sources.map((source) => styled(`    From: ${source}`, 'dim')),
-    ...dropped.map((phrase) => styled(`    It no longer says “${phrase}”.`, 'yellow')),
+    ...dropped.map(droppedLine),
     ...(question ? [styled(`  ? ${question}`, 'yellow')] : []),
   ];
 }

@@ -17,7 +17,8 @@ type Name = string | RegExp;
 // Parts of the app are compiled as they are first needed.
 configure({ asyncUtilTimeout: 300_000 });
 
-export const launch = () => renderAsync(<ExpoRoot context={getMockContext('src/app')} location="/" />);
+export const launch = (location = '/') =>
+  renderAsync(<ExpoRoot context={getMockContext('src/app')} location={location} />);
 
 export const sees = (text: Name) => screen.findAllByText(text);
 

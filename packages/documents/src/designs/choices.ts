@@ -1,4 +1,6 @@
-export const FORMATS = ['pdf', 'docx', 'txt', 'json'] as const;
+/** For a letter or notes. JSON holds only resumes. */
+export const PAGE_FORMATS = ['pdf', 'docx', 'txt'] as const;
+export const FORMATS = [...PAGE_FORMATS, 'json'] as const;
 export type Format = (typeof FORMATS)[number];
 
 /** A format is also its file name extension. `uti` is what the iOS share sheet asks for. */

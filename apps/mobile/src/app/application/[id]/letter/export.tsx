@@ -1,0 +1,1 @@
+export { LetterExportScreen as default } from '@/features/letter/letter-export-screen';
