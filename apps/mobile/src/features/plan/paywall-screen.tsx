@@ -155,7 +155,7 @@ export function PaywallScreen() {
     >
       <Stack gap="xs">
         <Heading variant="display">{ALLOWANCE} tailored applications a month</Heading>
-        <Text tone="muted">The same on both plans. One posting is one application.</Text>
+        <Text tone="muted">The same on both plans. One posting is one application, with its letter.</Text>
       </Stack>
       <Stack>
         {offers.isPending && <Loading message="Getting prices" />}
