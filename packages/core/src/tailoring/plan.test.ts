@@ -14,17 +14,17 @@ describe('what is sent', () => {
     const bullets = [
       'Negotiated 12 vendor contracts',
       'Got the Orrin order out in 2021',
-      'Logged Larkfield calls in Salesforce',
+      'Reconciled 9 Larkfield accounts',
     ];
     const resume = buildResume({ roles: [{ title: 'Sales Clerk', bullets }], skills: ['Teague method'] });
     const target = {
-      ...targetOf(['CRM', 'order processing'], 'Brightwell Sales Clerk'),
+      ...targetOf(['reconciliations', 'order processing'], 'Brightwell Sales Clerk'),
       company: 'Brightwell',
     };
     const { content } = planFor(resume, target, ['Orrin']);
     expect(content.bullets.map(({ task, terms }) => [task, terms])).toEqual([
       ['summary', undefined],
-      ['keyword', ['CRM']],
+      ['keyword', ['reconciliations']],
       ['clarity', undefined],
     ]);
     expect(content).toMatchObject({ roleTitles: [], skills: [] });

@@ -4,7 +4,7 @@ import { checkRewrite, type Rewrite, type Verdict } from '../honesty';
 import { hasFigure } from '../resume';
 import type { Plan } from './plan';
 import { answersIn } from './request';
-import { readsAsSummary, withSources } from './summary/model-summary';
+import { improvesSummary, withOurYears, withSources } from './summary/model-summary';
 import { STILL_TRUE, SUMMARY_ID, type Change, type Tailoring } from './tailoring-types';
 import { hasWording, rewordingOf, termsWonBy, type Draft } from './wording/drafts';
 import { inMidSentence } from './wording/posting-wording';
@@ -44,13 +44,12 @@ function reviewLine(draft: Draft, wording: string, elsewhere: string[]): Outcome
   return judged(draft, { sources: draft.sources, after, confirmed: draft.wanted, elsewhere }, change);
 }
 
-function reviewSummary(ours: Change, after: string, wordings: string[]): Outcome {
+function reviewSummary(ours: Change, wording: string, wordings: string[]): Outcome {
+  const after = withOurYears(ours.after, wording);
   const { sentences = [] } = ours;
-  const keepsTerms = wordings.every(
-    (wording) => !hasWording(ours.after, wording) || hasWording(after, wording),
-  );
+  const keepsTerms = wordings.every((term) => !hasWording(ours.after, term) || hasWording(after, term));
   const change = keepsTerms &&
-    readsAsSummary(ours.after, after) && { ...ours, after, sentences: withSources(after, sentences) };
+    improvesSummary(ours.after, after) && { ...ours, after, sentences: withSources(after, sentences) };
   return judged(ours, { sources: sentences.map(({ text }) => text), after }, change);
 }
 

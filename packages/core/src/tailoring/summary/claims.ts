@@ -1,4 +1,5 @@
 import type { Evidence, TermMatch } from '../../evidence';
+import { countOf } from '../../lists';
 import { hasCapital, isActionNoun, phraseKey, tokensOf } from '../../text';
 import { findTerms, lookUp } from '../../vocabulary';
 import { inMidSentence, readsAsName } from '../wording/posting-wording';
@@ -39,7 +40,7 @@ export function distinct(claims: Claim[], alreadySaid = ''): Claim[] {
   const said = new Set(rootsOf(alreadySaid));
   return claims.filter(({ name }) => {
     const stems = rootsOf(name);
-    const isNew = !said.has(stems.at(-1) ?? '');
+    const isNew = !said.has(stems.at(-1) ?? '') && countOf(stems, (stem) => said.has(stem)) < 2;
     if (isNew) for (const stem of stems) said.add(stem);
     return isNew;
   });

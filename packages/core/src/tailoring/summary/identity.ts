@@ -74,7 +74,8 @@ export function identityOf(
     ({ title }) => title === nearest.title || compareTitles(title, nearest.title) === 'exact',
   );
   const span = `${counted(years, 'year')} ${isOneTitle ? 'of experience' : 'in the field'}`;
-  return years >= FEWEST_YEARS
+  // Nobody is an intern for years on end: such a job was left open by mistake.
+  return years >= FEWEST_YEARS && !/\b(?:intern|trainee|student)\b/i.test(nearest.title)
     ? { title: asPerson(nearest.title), years: span, roles, working }
     : { title: asPerson(nearest.title), years: undefined, roles, working: nearest.entry.title };
 }

@@ -1,8 +1,9 @@
 import { dropsFigure } from '../../honesty';
-import { countOf, maxBy } from '../../lists';
+import { countOf, maxBy, sumOf } from '../../lists';
 import { sentencesOf } from '../../resume';
 import { isFunctionWord, tokensOf } from '../../text';
 import type { SourcedSentence } from '../tailoring-types';
+import { plainnessOf } from '../wording/choose-lines';
 import { isGarbled } from '../wording/worth-offering';
 
 const WORDS = { fewest: 20, most: 70 };
@@ -24,10 +25,25 @@ export function withSources(wording: string, ours: SourcedSentence[]): SourcedSe
   });
 }
 
-export function readsAsSummary(ours: string, wording: string): boolean {
+const PRAISE = /\b(?:proficien|skilled|expert|successful|proven|strong|adept)/gi;
+const TIGHTER = 0.92;
+
+const plainnessIn = (text: string): number =>
+  sumOf(sentencesOf(text).slice(1), (sentence) => plainnessOf(sentence.text));
+
+/** A model likes "years of experience", which would put years under other titles under this one. */
+export const withOurYears = (ours: string, wording: string): string =>
+  ours.includes('years in the field')
+    ? wording.replace('years of experience', 'years in the field')
+    : wording;
+
+/** Whether a model's summary is sound, and tighter or more professional than ours. */
+export function improvesSummary(ours: string, wording: string): boolean {
+  const praiseIn = (text: string) => text.match(PRAISE)?.length ?? 0;
   const words = tokensOf(wording);
   return (
-    wording !== ours &&
+    (wording.length < TIGHTER * ours.length || plainnessIn(wording) < plainnessIn(ours)) &&
+    praiseIn(wording) <= praiseIn(ours) &&
     wording.endsWith('.') &&
     words.length >= WORDS.fewest &&
     words.length <= WORDS.most &&

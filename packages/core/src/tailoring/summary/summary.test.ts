@@ -68,7 +68,9 @@ describe('a model’s summary', () => {
   const summariesOf = (after: string) => review(after).changes.filter(({ kind }) => kind === 'summary');
 
   it('waits beside ours for the user’s yes, with sources', () => {
-    const after = OURS.replace('. Cut', ', who trimmed').replace('; skills include', ' and works in');
+    const after = OURS.replace('. Cut', ', who trimmed')
+      .replace(' by automating bank feeds', '')
+      .replace('; skills include', ' and works in');
     expect(summariesOf(after)).toMatchObject([
       { after: OURS },
       {

@@ -1,6 +1,6 @@
-import { readLine, wordSet } from '../../text';
+import { isAcronym, readLine, wordSet } from '../../text';
 import type { Offer } from '../offer';
-import type { Draft } from './drafts';
+import { termsWonBy, type Draft } from './drafts';
 import { opensWithDuty } from './openings';
 
 /** About as many as a small model words in its time, and as a person will read closely. */
@@ -16,7 +16,7 @@ const SPOKEN = wordSet(
 export function plainnessOf(line: string): number {
   const { words, deeds, opening } = readLine(line);
   const signs = [
-    opensWithDuty(line) || !opening,
+    opensWithDuty(line) || !opening || opening.form === 'gerund',
     deeds.some(({ base, role }) => role === 'main' && EVERYDAY_VERBS.has(base)),
     deeds.some(({ particle }) => particle),
     words.some(({ key }) => SPOKEN.has(key)),
@@ -27,8 +27,17 @@ export function plainnessOf(line: string): number {
 
 const FOR_A_TERM = 3;
 
-function needOf({ plain, wanted }: Draft): number {
-  return FOR_A_TERM * wanted.length + (readLine(plain).words.length < WORDS.fewest ? 0 : plainnessOf(plain));
+const hasGloss = (text: string, wanted: string[]): boolean =>
+  wanted.some((wording) => !isAcronym(wording) && text.toLowerCase().includes(`(${wording.toLowerCase()})`));
+
+function needOf(draft: Draft): number {
+  const { plain, text, wanted } = draft;
+  const { words, opening } = readLine(plain);
+  // Given a list of nouns, a model guesses what was done with them.
+  const isSentence = opening || opensWithDuty(plain) || words.some(({ key }) => key === 'i' || key === 'we');
+  if (!isSentence) return 0;
+  const isDone = termsWonBy(draft, text).length === wanted.length && !hasGloss(text, wanted);
+  return (isDone ? 0 : FOR_A_TERM * wanted.length) + (words.length < WORDS.fewest ? 0 : plainnessOf(plain));
 }
 
 /** The lines that a model could improve, most valuable first. */

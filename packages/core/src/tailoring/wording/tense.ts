@@ -44,11 +44,20 @@ export function inVoice(line: string, voice: Voice): string | undefined {
     own.length > 1 &&
     (opening.base === 'help' ||
       deeds.some(({ role, word }) => role === 'purpose' && own.some((deed) => deed.word.index > word.index)));
+  // In "on concept, design and schedules", a verb with nothing of its own to act on is likelier a noun.
+  const mayBeNoun =
+    own.some(
+      ({ word, objects, phrases }) => word !== opening.word && objects.length + phrases.length === 0,
+    ) ||
+    own.some(
+      ({ word }) => isAndOr(words[word.index + 1]) && !own.some((deed) => deed.word.index === word.index + 2),
+    );
   const hasOtherTense =
     deeds.some(({ role }) => role === 'subordinate') || words.some(({ part }) => part === 'auxiliary');
   if (
     hasOtherTense ||
     mayServeAnother ||
+    mayBeNoun ||
     words.some(mayBeAnother) ||
     !own.every(({ word }) => verbOf(word.lower))
   )

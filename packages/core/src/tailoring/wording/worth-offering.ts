@@ -26,8 +26,11 @@ export function isGarbled(source: string, rewrite: string): boolean {
   );
 }
 
+/** In letters. Short enough for "Math mathematics" to count as a repeat. */
+const ROOT = 4;
+
 const repeatsIn = (text: string): number => {
-  const stems = tokensOf(text).flatMap(({ key, stem }) => (isFunctionWord(key) ? [] : stem));
+  const stems = tokensOf(text).flatMap(({ key, stem }) => (isFunctionWord(key) ? [] : stem.slice(0, ROOT)));
   return stems.length - new Set(stems).size;
 };
 
