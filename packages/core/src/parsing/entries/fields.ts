@@ -25,6 +25,8 @@ export interface Fields extends Naming, Omit<Head, 'names'> {
 }
 
 const MOST_NAMES_PAIRED = 6;
+/** Between the two best ways to pair a head's names. */
+const NARROW_MARGIN = 0.15;
 const STRONGEST_HABIT = 1.2;
 
 /** How many lines below its first name a head has its second. */
@@ -73,16 +75,19 @@ function namePair(names: Piece[], places: Piece[], habit: number, reader: Reader
   }));
   let best: Naming = { sure: false };
   let bestScore = -Infinity;
+  let runnerUp = -Infinity;
   for (const title of options)
     for (const organization of options) {
       const evidence =
         title.lean - organization.lean + (title.index < organization.index ? titleFirst : -titleFirst);
       const score = evidence - title.cost - organization.cost;
-      if (title === organization || score <= bestScore) continue;
+      if (title === organization) continue;
+      runnerUp = Math.max(runnerUp, Math.min(score, bestScore));
+      if (score <= bestScore) continue;
       best = { title: title.name, organization: organization.name, sure: evidence >= 0.8 };
       bestScore = score;
     }
-  return best;
+  return { ...best, sure: best.sure && bestScore - runnerUp > NARROW_MARGIN };
 }
 
 /** A name with no mark of a title, over an entry that is only a title, is their employer. */

@@ -30,7 +30,7 @@ const GRADE = /^(?:cumulative |overall )?(?:c?gpa|grade|percentage|cpi)\b|^(?:wi
 /** What is left at a piece's ends once its dates are cut out. */
 const LOOSE_MARKS = ' ,;:/–—-';
 const LEFT_OVERS =
-  /^[)\].]+(?: +|$)|^[Ff]rom$|^Graduated from | (?:from|in)$| ?\[$|\.$(?<=(?:\p{Ll}{4}|, \p{Lu}{2}|\.)\.)/gu;
+  /^[)\].]+(?:[ ,]+|$)|^[Ff]rom$|^Graduated from | (?:from|in)$| ?\[$|\.$(?<=(?:\p{Ll}{4}|, \p{Lu}{2}|\.)\.)/gu;
 
 export const DASH = /\s+[-–—]{1,2}\s+|\s*—\s*|(?<=\p{L})\s?–\s?(?=\p{Lu})/u;
 export const hasDash = (text: string): boolean => /[-–—]/.test(text) && DASH.test(text);

@@ -15,6 +15,7 @@ const namesDatedEntry = ({ text }: JudgedLine, head: JudgedLine[], reader: Reade
   head.every((line) => isMostlyDate(line.text)) &&
   text.length < LONGEST.names &&
   !opensWithVerb(text) &&
+  !/ (?:is|was) (?:an?|the) /.test(text) &&
   (reader.title(text.split(', ', 1)[0] ?? '') === 1 ||
     (reader.kind === 'education' && reader.organization(text) > 0));
 

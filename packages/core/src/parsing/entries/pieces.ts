@@ -5,6 +5,7 @@ import type { Cell } from '../layout/cells';
 import { SEPARATOR_GLYPHS } from '../layout/marks';
 import type { Paragraph } from '../sections/paragraphs';
 import { hasWords } from '../words/letters';
+import { nameWordOf } from '../words/name-words';
 import { hasPlaceholder, isLikelyTitle, TEMPLATE_NAME } from '../words/names';
 import { isPlace, isStreetAddress, mayBeTown, splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
@@ -107,6 +108,15 @@ function addPiece(head: Head, piece: Piece): void {
     return addPiece(head, { ...pieceWith(piece, tail), position: piece.position + 1 });
   }
   const { rest, place } = splitPlace(tail);
+  // "College Park, MD": a bare noun names no employer.
+  if (
+    place &&
+    !opening &&
+    /^\p{L}+ ?$/u.test(rest) &&
+    !tail.startsWith(`${rest.trim()},`) &&
+    nameWordOf(rest.trim()).isOrganization
+  )
+    return void head.places.push(piece);
   const name = trimPiece(opening + rest);
   if (name) head.names.push(pieceWith(piece, name));
   if (place) head.places.push(pieceWith(piece, trimPiece(place)));

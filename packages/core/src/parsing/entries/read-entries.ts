@@ -7,12 +7,14 @@ import { paragraphOf, type Paragraph } from '../sections/paragraphs';
 import { pagesFromText } from '../text-pages';
 import { capitalizedShare } from '../words/letters';
 import { isLink } from '../words/reach';
+import { completeHeads } from './complete-heads';
 import { doubtsOf } from './doubts';
 import { assignFields, type Fields } from './fields';
 import { groupEntries, type EntryLines } from './group-entries';
 import { judgeLines } from './head-lines';
 import { isPostDetail, LIST_LABEL } from './labels';
 import { withNamesFromBody } from './names-from-body';
+import { oddJobDoubts, seamDoubts, type ReadJob } from './pattern-doubts';
 import { readHead, type Piece } from './pieces';
 import { readerFor, type Reader } from './reader';
 import { splitRunIns } from './run-ins';
@@ -67,7 +69,7 @@ function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, rec
       .concat(linesFrom(described, head[0]?.x ?? 0, recorder)),
   };
   noteSources(entry.id, fields, recorder);
-  if (reader.kind === 'experience') recorder.doubts.push(...doubtsOf(entry, fields, extras));
+  if (reader.kind === 'experience') recorder.doubts.push(...doubtsOf(entry, fields, extras), ...seamDoubts(described, entry.bullets.slice(notes.length)));
   return entry;
 }
 
@@ -77,21 +79,26 @@ export function readEntries(
   recorder: Recorder,
 ): Pick<Section, 'lines' | 'entries'> {
   const { loose, entries: grouped } = groupEntries(
-    judgeLines(flatMap(paragraphs, splitRunIns), reader),
+    judgeLines(splitRunIns(paragraphs, reader), reader),
     reader,
   );
   const lines = linesFrom(loose, paragraphs[0]?.x ?? 0, recorder);
-  const groups = grouped.map((group) => withNamesFromBody(group, reader));
-  const heads = groups.map(({ head }) => readHead(head, reader.conventions));
-  const entries: Entry[] = [];
+  const fieldsIn = (groups: EntryLines[]) =>
+    assignFields(groups.map(({ head }) => readHead(head, reader.conventions)), reader);
+  const first = grouped.map((group) => withNamesFromBody(group, reader));
+  const firstFields = fieldsIn(first);
+  const groups = completeHeads(first, firstFields, reader) ?? first;
+  const read: ReadJob[] = [];
   let carried: EntryLines['body'] = [];
-  assignFields(heads, reader).forEach((fields, i, all) => {
+  (groups === first ? firstFields : fieldsIn(groups)).forEach((fields, i, all) => {
     const { head, body } = groups[i] as EntryLines;
     // An employer over several titles is no entry itself; what it says of the employer goes to the first title.
     const isBanner = !fields.title && all[i + 1]?.employerPlaces !== undefined;
-    if (!isBanner) entries.push(entryOf(fields, { head, body: carried.concat(body) }, reader, recorder));
+    if (!isBanner) read.push({ fields, entry: entryOf(fields, { head, body: carried.concat(body) }, reader, recorder) });
     carried = isBanner ? body : [];
   });
+  if (reader.kind === 'experience') recorder.doubts.push(...oddJobDoubts(read));
+  const entries = read.map(({ entry }) => entry);
   return { lines, entries: reader.kind === 'education' ? withSubjects(entries) : entries };
 }
 

@@ -1,11 +1,13 @@
+import { flatMap } from '../../lists';
 import { revised } from '../layout/cells';
 import type { Mark } from '../layout/marks';
 import { rowOf } from '../layout/rows';
 import { paragraphOf, type Paragraph } from '../sections/paragraphs';
 import { hasDate, periodsOf } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
-import { hasPlaceholder, isLikelyTitle, TEMPLATE_NAME } from '../words/names';
+import { hasPlaceholder, isLikelyTitle, isTitle, TEMPLATE_NAME } from '../words/names';
 import { readJobSentence } from './head-text';
+import type { Reader } from './reader';
 
 /** In characters. */
 const SHORTEST_RUN_IN = 70;
@@ -51,13 +53,26 @@ function inlineBulletsOf(description: string): string[] | undefined {
   return areBullets ? items : undefined;
 }
 
-/** Parts what was typed as one paragraph: a head from its description, and bullets from each other. */
-export function splitRunIns(paragraph: Paragraph): Paragraph[] {
+/** Where "Cook, Fennel Bistro" ends, before a colon and its description; 0 for none. */
+function labelLength({ text }: Paragraph): number {
+  const [label, title] = /^([^:,]{4,50}?)(?:, | at | [-–—|] )[^:]{2,70}(?=: \S)/.exec(text) ?? [];
+  return label && title && isTitle(title) && capitalizedShare(label) > 0.8 ? label.length : 0;
+}
+
+function splitRunIn(paragraph: Paragraph, headsAreLabels: boolean): Paragraph[] {
   const { text } = paragraph;
   if (text.length < SHORTEST_RUN_IN) return [paragraph];
-  const end = jobSentenceLength(text) || headLength(paragraph);
+  const end =
+    jobSentenceLength(text) || headLength(paragraph) || (headsAreLabels ? labelLength(paragraph) : 0);
   const description = end ? text.slice(end).replace(/^[\s).:,*•–—-]+/, '') : text;
   const bullets = inlineBulletsOf(description)?.map((item) => partOf(paragraph, item, 'bullet'));
   if (!end) return bullets ?? [paragraph];
   return [partOf(paragraph, text.slice(0, end)), ...(bullets ?? [partOf(paragraph, description)])];
+}
+
+/** Parts what was typed as one paragraph: a head from its description, and bullets from each other. */
+export function splitRunIns(paragraphs: Paragraph[], { isWork }: Reader): Paragraph[] {
+  const [first] = paragraphs;
+  const headsAreLabels = isWork && first !== undefined && labelLength(first) > 0;
+  return flatMap(paragraphs, (paragraph) => splitRunIn(paragraph, headsAreLabels));
 }

@@ -2,7 +2,7 @@ import { countOf, flatMap } from '../../lists';
 import { hasDash, trimPiece } from './head-text';
 import type { Head, Piece } from './pieces';
 import type { Reader } from './reader';
-import { splitName } from './split-name';
+import { splitAlike, splitName } from './split-name';
 
 /** The strength of a split that both its mark and its words speak for. */
 export const CLEAR_SPLIT = 0.85;
@@ -32,22 +32,21 @@ function splitAmongOthers(name: Piece, others: Piece[], reader: Reader): Piece[]
   return isRestyled || holdsBoth || (isStudy && strength > 0.8) ? pieces : undefined;
 }
 
-function splitLoneName(name: Piece, leastStrength: number, reader: Reader): Piece[] | undefined {
-  const split = splitName(name, reader);
-  return split && split.strength > leastStrength ? split.pieces : undefined;
-}
-
 /** Each head's names, with two made of one where a line holds both, or where a change of style sets off a third. */
 export function separateNames(heads: Head[], reader: Reader): Piece[][] {
   // Where most entries keep their two names apart, a lone name is less likely to be two.
   const keepsApart = countOf(heads, ({ names }) => names.length > 1) > heads.length / 2;
   const leastStrength = reader.kind === 'projects' ? 0.9 : keepsApart ? 0.4 : 0;
+  const lone = splitAlike(
+    flatMap(heads, ({ names }) => (names.length === 1 && !names[0]?.role ? names : [])),
+    reader,
+  );
   const split = (name: Piece, names: Piece[]) => {
     if (name.role) return undefined;
     const others = names.filter((other) => other !== name);
-    return others.length > 0
-      ? splitAmongOthers(name, others, reader)
-      : splitLoneName(name, leastStrength, reader);
+    if (others.length > 0) return splitAmongOthers(name, others, reader);
+    const best = lone.get(name);
+    return best && best.strength > leastStrength ? best.pieces : undefined;
   };
   return heads.map(({ names }) => flatMap(names, (name) => split(name, names) ?? [name]));
 }

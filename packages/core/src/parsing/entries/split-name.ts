@@ -1,4 +1,4 @@
-import { maxBy } from '../../lists';
+import { countOf, flatMap, maxBy, sum } from '../../lists';
 import { anyOf, inAnyLanguage, namesCareerBreak } from '../../resume';
 import { when } from '../when';
 import { nameWordOf } from '../words/name-words';
@@ -11,6 +11,7 @@ interface Split {
   pieces: Piece[];
   /** About 1 where both the mark and the words speak for it. */
   strength: number;
+  mark: string;
 }
 
 interface Cut {
@@ -34,6 +35,7 @@ const JOINTS = [
     trust: 0,
   },
 ];
+const USUAL_MARK = 0.4;
 const LEAST_SURE_SPLIT = 0.55;
 const WORD_BEFORE_CAPITAL = /(\p{L}+)(?:\.| I{1,3})?(?= \p{Lu})/gu;
 const BARE_RANK =
@@ -101,17 +103,32 @@ function splitAt({ at, mark, trust }: Cut, piece: Piece, reader: Reader): Split 
   // A tie goes to the first cut ("Cook, Acme, Whitby"), unless the title there is only a rank ("Director, Sales, Acme").
   const tieBreak = (BARE_RANK.test(text) ? at : -at) / 10_000;
   const strength = trust + fit - 0.3 + tieBreak;
-  first.isGuess = second.isGuess = strength < LEAST_SURE_SPLIT;
-  return { pieces: [first, second], strength };
+  return { pieces: [first, second], strength, mark };
+}
+
+function splitsOf(piece: Piece, reader: Reader): Split[] {
+  if (namesCareerBreak(piece.text)) return [];
+  const marked = withChangeOfFace(cutsAtMarks(piece.text), piece);
+  const cuts = reader.isWork ? marked.concat(cutsAtSpaces(piece.text)) : marked;
+  return cuts.map((cut) => splitAt(cut, piece, reader)).filter((split) => split !== undefined);
 }
 
 /** The best way to read one piece as both a title and an organization. */
-export function splitName(piece: Piece, reader: Reader): Split | undefined {
-  if (namesCareerBreak(piece.text)) return undefined;
-  const marked = withChangeOfFace(cutsAtMarks(piece.text), piece);
-  const cuts = reader.isWork ? marked.concat(cutsAtSpaces(piece.text)) : marked;
-  return maxBy(
-    cuts.map((cut) => splitAt(cut, piece, reader)),
-    (split) => split?.strength ?? -Infinity,
-  );
+export const splitName = (piece: Piece, reader: Reader): Split | undefined =>
+  maxBy(splitsOf(piece, reader), ({ strength }) => strength);
+
+/** The best way to part each of a section's `pieces`, favoring the mark that parts them all best. */
+export function splitAlike(pieces: Piece[], reader: Reader): Map<Piece, Split | undefined> {
+  const options = pieces.map((piece) => splitsOf(piece, reader).sort((a, b) => b.strength - a.strength));
+  const strengthAt = (mark: string) =>
+    sum(options.map((splits) => Math.max(0, splits.find((split) => split.mark === mark)?.strength ?? 0)));
+  const marks = new Set(flatMap(options, (splits) => splits.map(({ mark }) => mark)));
+  const usual = pieces.length > 1 ? maxBy([...marks], strengthAt) : undefined;
+  const favored = ({ strength, mark }: Split) => strength + when(mark === usual && strength > 0, USUAL_MARK);
+  const best = options.map((splits) => maxBy(splits, favored));
+  const isHabit = countOf(best, (split) => split?.mark === usual) > 1 && usual !== ' ';
+  for (const split of best.filter((each) => each !== undefined))
+    for (const half of split.pieces)
+      half.isGuess = (isHabit ? favored(split) : split.strength) < LEAST_SURE_SPLIT;
+  return new Map(pieces.map((piece, i) => [piece, best[i]]));
 }

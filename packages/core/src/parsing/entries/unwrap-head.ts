@@ -6,7 +6,7 @@ import { hasDate, periodsOf } from '../words/dates';
 import { joinWrapped } from '../words/line-ends';
 import { hasPlaceholder } from '../words/names';
 
-const BREAKS_OFF = /(?:\p{L}-|[,&]| and| of| for)$/u;
+const BREAKS_OFF = /(?:\p{L}-|[,&]| and| of| for| del?| du)$/iu;
 
 /** Whether the first word of `line` would not have fitted after the first of the cells `above` it. */
 function hadNoRoom(above: Cell[], line: Paragraph): boolean {
@@ -21,11 +21,15 @@ function hadNoRoom(above: Cell[], line: Paragraph): boolean {
 function goesOn(above: Cell[], line: Paragraph, head: Paragraph[]): boolean {
   const top = above[0] as Cell;
   const first = firstCellOf(line);
-  if (line.origin === 'word' || Math.abs(top.x - first.x) > first.size) return false;
+  if (line.origin === 'word') return top.text.endsWith(' and');
+  if (Math.abs(top.x - first.x) > first.size) return false;
   const date = periodsOf(first.text)[0];
   if (date && (date.start === 0 || !first.lead)) return false;
   if (BREAKS_OFF.test(top.text)) return true;
-  if (hasDate(top.text) || hasPlaceholder(top.text + first.text) || !hadNoRoom(above, line)) return false;
+  // Dates that close a line close it; those that open it may run on into names.
+  const runsOn = periodsOf(top.text)[0]?.start === 0 && top.text.includes(', ') && top.text.length > 50;
+  if ((hasDate(top.text) && !runsOn) || hasPlaceholder(top.text + first.text) || !hadNoRoom(above, line))
+    return false;
   if (top.lead) return first.face !== top.face && first.size === top.size && head[1] === line;
   // Two lines with nothing else to name the organization are a title and an organization, however full.
   const namesBoth =

@@ -3,6 +3,7 @@ import {
   sectionKindOf,
   SECTIONS,
   WHOLE_RESUME,
+  withoutAccents,
   type ParseMark,
   type Resume,
   type Section,
@@ -15,6 +16,13 @@ import { bulletMarks, lostJobMark } from './line-marks';
 
 const whole = (message: string): ParseMark => ({ key: WHOLE_RESUME, quote: '', message });
 
+const sharesName = (email: string, name: string): boolean =>
+  (
+    withoutAccents(name)
+      .toLowerCase()
+      .match(/\p{L}{3,4}/gu) ?? ['']
+  ).some((part) => email.toLowerCase().includes(part));
+
 function contactMarks({ contact, headline }: Resume, readingOrder: string[]): ParseMark[] {
   const top = readingOrder.slice(0, 12);
   const missing = (field: string, what: string) => ({
@@ -22,7 +30,19 @@ function contactMarks({ contact, headline }: Resume, readingOrder: string[]): Pa
     quote: '',
     message: `We could not tell ${what}.`,
   });
+  const isForeign =
+    contact.email !== '' &&
+    contact.fullName !== '' &&
+    !top.some((line) => line.includes(contact.email)) &&
+    !sharesName(contact.email, contact.fullName);
   return [
+    isForeign
+      ? {
+          key: 'contact.email',
+          quote: contact.email,
+          message: 'This stands far from your name, and may be someone else’s.',
+        }
+      : [],
     !contact.fullName && (contact.email || contact.phone || !isLikelyTitle(headline))
       ? missing('fullName', 'your name')
       : [],
@@ -48,7 +68,7 @@ function sectionMarks(section: Section, hasJobs: boolean): ParseMark[] {
         message: 'This belongs to no job.',
         repair: { kind: 'job', id: first.id },
       });
-    return [...loose, ...jobMarks(entries), ...entries.flatMap(({ bullets }) => bulletMarks(bullets))];
+    return [...loose, ...jobMarks(entries), ...entries.flatMap(bulletMarks)];
   }
   // A line or two, or details such as "Nationality: Irish", are at home under Additional Information.
   const unplaced =
@@ -63,7 +83,8 @@ function sectionMarks(section: Section, hasJobs: boolean): ParseMark[] {
           repair: { kind: 'move', id: line.id },
         },
     );
-  if (hasJobs && (kind !== 'other' || section.heading) && kind !== 'summary' && kind !== 'skills') return [];
+  const isUnknown = kind === 'other' && !sectionKindOf(section.heading);
+  if (hasJobs && !isUnknown && kind !== 'summary' && kind !== 'skills') return [];
   const strayJobs = entries
     .filter(
       ({ title, organization, startDate }) =>

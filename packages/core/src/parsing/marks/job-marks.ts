@@ -1,5 +1,6 @@
 import { isCareerBreak, type Entry, type ParseMark } from '../../resume';
 import { hasDate } from '../words/dates';
+import { isOpenEnded } from '../words/line-ends';
 import { isTitle, LIKELY_ORGANIZATION, organizationEvidence, titleEvidence } from '../words/names';
 
 const SELF_EMPLOYED = /freelanc|self[- ]employed|independent|private /i;
@@ -14,11 +15,13 @@ const at = (job: Entry, field: 'title' | 'organization' | 'startDate', message: 
 const isGarbled = (name: string): boolean =>
   name.length > LONGEST_NAME ||
   hasDate(name) ||
+  isOpenEnded(name) ||
   /:|\p{Ll}{4}\. \p{Lu}\p{Ll}{3}/u.test(name) ||
   name.split('(').length !== name.split(')').length;
 
 /** "Cook, Acme Foods" as a title. */
 const holdsEmployer = (title: string): boolean =>
+  / at \p{Lu}/u.test(title) ||
   title
     .split(/, | [-–—] | at /)
     .some((part, _, parts) => parts.length > 1 && organizationEvidence(part) >= LIKELY_ORGANIZATION);
@@ -32,7 +35,11 @@ function namesMark(job: Entry, isFirst: boolean): ParseMark | undefined {
       repair: { kind: 'join', id },
     };
   if (!title) return at(job, 'title', 'We found no title for this job.');
-  if (isTitle(organization) && !isTitle(title))
+  const employerIsTitle =
+    isTitle(organization) &&
+    organizationEvidence(organization) < LIKELY_ORGANIZATION &&
+    !SELF_EMPLOYED.test(organization);
+  if (employerIsTitle && !isTitle(title))
     return {
       ...at(job, 'title', 'The title and the employer may have changed places.'),
       repair: { kind: 'swap', id },
@@ -43,7 +50,7 @@ function namesMark(job: Entry, isFirst: boolean): ParseMark | undefined {
   if (titleEvidence(title) === 0 && organizationEvidence(organization) < LIKELY_ORGANIZATION)
     return at(job, 'title', 'This does not read like a job title.');
   if (isGarbled(organization)) return at(job, 'organization', 'This may hold more than the employer.');
-  return isTitle(organization) ? at(job, 'organization', 'This reads like a job title.') : undefined;
+  return employerIsTitle ? at(job, 'organization', 'This reads like a job title.') : undefined;
 }
 
 /** What is implausible about each job's title, employer and dates. */

@@ -1,5 +1,5 @@
 import { countOf } from '../../lists';
-import { standardKindOf, type Line, type ParseMark, type Repair } from '../../resume';
+import { standardKindOf, type Entry, type Line, type ParseMark, type Repair } from '../../resume';
 import { readJobSentence } from '../entries/head-text';
 import { hasRange } from '../words/dates';
 import { capitalizedShare, countWords, startsLow } from '../words/letters';
@@ -8,6 +8,8 @@ import { isTitle } from '../words/names';
 import { opensWithVerb } from '../words/verbs';
 
 const CAPITALS_AT_END = /(?<=^|[\p{Ll}\d.] )\p{Lu}[\p{Lu} &]{4,30}:?$/u;
+const KIND_OF_FIRM =
+  /^(?:An?|Une?|Una|Eine?|Uma?) (?:\S+ ){0,6}?(?:company|firm|start-?up|provider|agency|manufacturer|entreprise|empresa|Unternehmen)\b/;
 const INNER_BULLET = / [•●▪] /;
 /** A capital after a word in lower case, with no period between them. */
 const UNMARKED_START = / (?<=[a-z]{3} )[A-Z][a-z]+ed [a-z]/;
@@ -46,8 +48,15 @@ function runOnMark(line: Line): ParseMark | undefined {
     : undefined;
 }
 
+/** Whether a job's first line tells of the employer, and not of the work. */
+function isBlurb({ text }: Line, employer: string): boolean {
+  const [, subject] = /^\(?(?:The )?(\S+).{0,50}? (?:is|was) (?:an?|the|one of) /.exec(text) ?? [];
+  if (subject) return employer.toLowerCase().includes(subject.toLowerCase()) && subject.length > 1;
+  return KIND_OF_FIRM.test(text);
+}
+
 /** What is implausible among one job's bullets, judged by how the rest of them are written. */
-export function bulletMarks(lines: Line[]): ParseMark[] {
+export function bulletMarks({ bullets: lines, organization }: Entry): ParseMark[] {
   const isCased = countOf(lines, ({ text }) => startsLow(text)) < lines.length / 2;
   const areSentences = countOf(lines, ({ text }) => text.endsWith('.')) > lines.length / 2;
   const hasBullets = lines.some(({ prose }) => !prose);
@@ -56,6 +65,8 @@ export function bulletMarks(lines: Line[]): ParseMark[] {
     const above = lines[i - 1]?.text;
     const found = lostJobMark(line) ?? runOnMark(line);
     if (found) return found;
+    if (i === 0 && lines.length > 1 && isBlurb(line, organization))
+      return mark(line, 'This may tell of the employer, and not of your work.', { kind: 'move', id });
     const isBrokenOff =
       above !== undefined &&
       !/[.:;!?]$/.test(above) &&

@@ -6,7 +6,17 @@ import { capitalizedShare, startsLow } from '../words/letters';
 import { endsSentence, isOpenEnded, joinWrapped } from '../words/line-ends';
 import { isTitle } from '../words/names';
 import { opensWithVerb } from '../words/verbs';
-import { isAtMargin, isDateLine, isFull, isNear, PITCH_SLACK, wrappingOf, type Wrapping } from './wrapping';
+import {
+  areCentered,
+  isAtMargin,
+  isDateLine,
+  isFull,
+  isNameOverDates,
+  isNear,
+  PITCH_SLACK,
+  wrappingOf,
+  type Wrapping,
+} from './wrapping';
 
 /** Rows joined where the text wrapped. It has the position and style of its first row. */
 export interface Paragraph extends Row {
@@ -44,7 +54,6 @@ function seamOf(paragraph: Paragraph, row: Row, ahead: Row[], { edge }: Wrapping
     paragraph.textX > paragraph.x + 1 &&
     row.x > paragraph.x + 1 &&
     Math.abs(row.x - paragraph.textX) < (row.origin === 'pdf' ? 0.7 : 2) * row.size;
-  const isCentered = isNear(row.x + row.right, last.x + last.right, row);
   const ended = endsSentence(last.text);
   return {
     paragraph,
@@ -57,7 +66,7 @@ function seamOf(paragraph: Paragraph, row: Row, ahead: Row[], { edge }: Wrapping
     // Typed text has no edge, unless some of it has plainly wrapped.
     full: isFull(last, row, row.origin === 'text' ? edge : Math.min(edge, last.edge)),
     hangs,
-    aligned: hangs || isCentered || isNear(row.x, last.x, row) || isNear(row.x, last.textX, row),
+    aligned: hangs || areCentered(last, row) || isNear(row.x, last.x, row) || isNear(row.x, last.textX, row),
   };
 }
 
@@ -102,14 +111,19 @@ function continuesWithCapital(seam: Seam, wrapping: Wrapping, { isList }: Option
   const runsOnInList = isList === true && last.text.includes(',');
   if (seam.hangs) return full || open || runsOnInList || row.origin === 'text' || last.edge === Infinity;
   if (open && last.cells.length === 1) return true;
-  if (opensJob(seam)) return false;
+  if (opensJob(seam) || (isList && row.text.endsWith(':'))) return false;
+  if (isNameOverDates(row, seam.ahead[0]) && lookAlike(row, last) && wrapping.stacksNames()) return false;
   const isAmongBullets = paragraph.mark === 'bullet' && !ended && seam.ahead[0]?.mark === 'bullet';
   const mayHaveWrapped = wrapping.edge < Infinity && last.text.length > Math.max(60, row.text.length);
   if (isAmongBullets && row.origin === 'text' && (full || (mayHaveWrapped && row.text.endsWith('.'))))
     return true;
   if (!full || last.text.endsWith(':') || /^[\p{L} &]{3,30}: /u.test(row.text)) return false;
   if (paragraph.mark === 'bullet') return !ended && capitalizedShare(row.text) < 1;
-  if (!lookAlike(row, last) && !(isList && last.lead && !row.lead) && capitalizedShare(row.text) > 0.7)
+  if (
+    !lookAlike(row, last) &&
+    !(isList && last.lead && last.text.includes(',')) &&
+    capitalizedShare(row.text) > 0.7
+  )
     return false;
   if (wrapping.spacesItems()) return true;
   if (!ended) return !opensWithVerb(row.text) && !(isList && startsNextItem(seam));

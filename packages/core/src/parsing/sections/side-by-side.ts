@@ -1,9 +1,10 @@
 import { countOf, flatMap } from '../../lists';
-import { lookAlike, type Cell } from '../layout/cells';
+import { lookAlike, styleOf, type Cell } from '../layout/cells';
 import { crosses, likelyGutters } from '../layout/gutters';
 import { cellsIn, rowsOf } from '../layout/rows';
 import { isMostlyDate } from '../words/dates';
 import { capitalizedShare, startsLow } from '../words/letters';
+import { joinLevels } from './levels';
 import type { SectionRows } from './split-sections';
 
 const MOST_CELLS = 120;
@@ -19,11 +20,18 @@ const openAlike = (a?: Cell, b?: Cell): boolean =>
   Math.abs(a.y - b.y) <= a.size / 2 &&
   isDate(a) === isDate(b);
 
-/** The same run of several styles down both sides. */
-const repeatStyles = (left: Cell[], right: Cell[]): boolean =>
-  left.length === right.length &&
-  left.some((cell) => !lookAlike(cell, left[0] as Cell)) &&
-  left.every((cell, i) => lookAlike(cell, right[i] as Cell));
+const stylesDown = (cells: Cell[]): number[] =>
+  cells.map(styleOf).filter((style, i, all) => style !== all[i - 1]);
+
+/** The same run of several styles down both sides, however their lines wrap. */
+function repeatStyles(left: Cell[], right: Cell[]): boolean {
+  const styles = stylesDown(left);
+  return (
+    styles.length > 1 &&
+    Math.abs(left.length - right.length) < 2 &&
+    styles.join() === stylesDown(right).join()
+  );
+}
 
 /** Whether the two sides are of a kind, as cards in a grid are, rather than labels or dates beside their text. */
 function areAlike(left: Cell[], right: Cell[]): boolean {
@@ -58,5 +66,5 @@ export function readSideBySide(section: SectionRows): SectionRows {
     kind === 'skills' && !card.some(({ text }) => startsLow(text)) ? Infinity : 0;
   // A small grid of skills or languages is not a layout in columns.
   const inColumns = kind === 'experience' || kind === 'projects' || kind === 'education';
-  return { heading, kind, rows: flatMap(cards, (card) => rowsOf(card, edgeOf(card))), inColumns };
+  return { heading, kind, rows: flatMap(cards, (card) => joinLevels(rowsOf(card, edgeOf(card)))), inColumns };
 }

@@ -68,7 +68,7 @@ const DASHED_LABEL = /^([^:,;.]{2,45}?) [-–—] (?=[^,]+,)/;
 const LEAD_IN =
   /^((?:\p{L}+ ){0,2}(?:proficient|proficiency|experienced?|familiar|familiarity|skilled|knowledge|fluent|advanced) (?:in|with|of)) (?=\p{Lu}[^,]*,)/iu;
 /** The "Basic:" of "Languages: Fluent: Go, Rust; Basic: C". */
-const INNER_LABEL = /(?:^|[,;] )(\p{Lu}[\p{L} ]{2,20}): /u;
+const INNER_LABEL = /(?:^|[,;] )(\p{Lu}[\p{L} ]{2,20}):,? /u;
 
 interface List {
   label?: string;

@@ -1,9 +1,10 @@
 // How a section's text wraps, as its own rows show.
 import { addTo, commonest, countOf } from '../../lists';
 import { lazy } from '../../text';
+import { lookAlike } from '../layout/cells';
 import { leftEdgeOf } from '../layout/geometry';
 import type { Row } from '../layout/rows';
-import { periodsOf, shareOf } from '../words/dates';
+import { isMostlyDate, periodsOf, shareOf } from '../words/dates';
 import { capitalizedShare, startsLow } from '../words/letters';
 import { opensWithVerb } from '../words/verbs';
 
@@ -17,6 +18,8 @@ export interface Wrapping {
   spacesItems(): boolean;
   /** Whether sentences at the margin often end their line early, as the items of a list do. */
   breaksAfterSentences(): boolean;
+  /** Whether some entry plainly gives two names a line each, over its dates. */
+  stacksNames(): boolean;
 }
 
 /** In characters: a shorter line says nothing of where text wraps. */
@@ -26,6 +29,8 @@ export const PITCH_SLACK = 0.12;
 
 export const isNear = (a: number, b: number, { size }: Row): boolean => Math.abs(a - b) < 0.45 * size;
 export const isAtMargin = ({ x, size }: Row, margin: number): boolean => x < margin + size / 2;
+
+export const areCentered = (a: Row, b: Row): boolean => isNear(a.x + a.right, b.x + b.right, b);
 
 /** A line with dates set off at one end, as the head of a job has. */
 export const isDateLine = ({ mark, cells }: Row): boolean =>
@@ -39,6 +44,9 @@ export const isDateLine = ({ mark, cells }: Row): boolean =>
     ),
   );
 
+export const isNameOverDates = ({ mark, text }: Row, next?: Row): boolean =>
+  !mark && next !== undefined && isMostlyDate(next.text) && capitalizedShare(text) === 1;
+
 /** Whether the next row's first word would not have fitted after `last`. */
 export function isFull(last: Row, next: Row, edge: number): boolean {
   const { length } = last.text;
@@ -47,7 +55,12 @@ export function isFull(last: Row, next: Row, edge: number): boolean {
   const slack = last.origin === 'text' ? 0.1 * (last.right - last.x) : last.size;
   const characterWidth = (last.right - last.textX) / length;
   const wordLength = (/^[^ -]+-?/.exec(next.text)?.[0].length ?? 0) + 1;
-  return last.right + wordLength * characterWidth * 1.15 + slack > edge;
+  // A centered line has as much room before it as after.
+  const sides =
+    last.origin !== 'text' && areCentered(last, next) && !isNear(last.textX, next.x, next) && !last.mark
+      ? 2
+      : 1;
+  return wordLength * characterWidth * 1.15 + slack > sides * (edge - last.right);
 }
 
 /** Each row that opens a sentence right under the end of another. */
@@ -93,7 +106,17 @@ export function wrappingOf(rows: Row[]): Wrapping {
     leading !== undefined && pitch > leading + PITCH_SLACK * size;
   const isEarly = (above: Row, row: Row) =>
     isAtMargin(row, margin) && !isFull(above, row, above.edge) && opensWithVerb(row.text);
+  const isSecondName = (row: Row, i: number) => {
+    const above = rows[i - 1];
+    return (
+      above !== undefined &&
+      isNameOverDates(row, rows[i + 1]) &&
+      lookAlike(above, row) &&
+      !isFull(above, row, above.edge)
+    );
+  };
   return {
+    stacksNames: lazy(() => rows.some(isSecondName)),
     leading,
     edge: wrapped.length > 0 ? rows.reduce(widest, 0) : Infinity,
     margin,

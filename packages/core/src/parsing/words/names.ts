@@ -49,7 +49,8 @@ function readName(text: string): Name {
       head = nothing;
       isHeadSettled = false;
     } else if (word.isPreposition && head !== nothing) isHeadSettled = true;
-    else if (!isHeadSettled && !word.isGrade) head = word;
+    // In "Data Engineer Junior" the rank follows the noun.
+    else if (!isHeadSettled && !word.isGrade && !(word.isSeniority && head.isRole)) head = word;
   }
   heads.push(head);
   return { words, heads, isIncorporated: isIncorporatedAtComma === true || endsInLegalForm(words) };
