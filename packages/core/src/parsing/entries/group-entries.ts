@@ -3,7 +3,7 @@ import { when } from '../when';
 import { lookAlike } from '../layout/cells';
 import { shareOf } from '../words/dates';
 import { hasPlaceholder, LIKELY_ORGANIZATION } from '../words/names';
-import { splitPlace } from '../words/places';
+import { isKnownPlace, splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
 import { HEAD_SCORE, type JudgedLine } from './head-lines';
 import { isAside } from './head-text';
@@ -41,13 +41,18 @@ function isNeighbor(lines: JudgedLine[], i: number, { head }: EntryLines): boole
   );
 }
 
-/** Whether `line` holds the last words of a head that broke off at a hyphen or a comma. */
+/** At a hyphen, at a comma, or within a town's name. */
+const breaksOff = (above: string, text: string): boolean =>
+  /(?:\p{L}-|,)$/u.test(above) ||
+  (/, \p{Lu}\p{Ll}+$/u.test(above) && isKnownPlace(`${above.split(', ').at(-1)} ${text.split(',', 1)[0]}`));
+
+/** Whether `line` holds the last words of a head that broke off. */
 const endsHead = ({ mark, text }: JudgedLine, { head, body }: EntryLines): boolean =>
   body.length === 0 &&
   !mark &&
   text.length < 50 &&
   !LIST_LABEL.test(text) &&
-  /(?:\p{L}-|,)$/u.test(head.at(-1)?.cells[0]?.text ?? '');
+  breaksOff(head.at(-1)?.cells[0]?.text ?? '', text);
 
 /** Alternating stretches of head lines and descriptions. The first head is empty if descriptions come first. */
 function stretchesOf(lines: JudgedLine[]): EntryLines[] {

@@ -1,4 +1,3 @@
-import { flatMap } from '../../lists';
 import { withDate, type Entry, type EntryDates, type Section } from '../../resume';
 import { readFlows } from '../layout/flows';
 import { Recorder } from '../recorder';
@@ -20,10 +19,12 @@ import { readerFor, type Reader } from './reader';
 import { splitRunIns } from './run-ins';
 import { withSubjects } from './subjects';
 
+const LONGEST_REMARK = 70;
 const UPCOMING = /\b(?:incoming|upcoming|starting|starts)\b/i;
 
 /** A sentence, a grade or the like in a head is a line of the description. Other asides go after the place. */
-function isNote({ text }: Piece, reader: Reader): boolean {
+function isNote({ text, cell }: Piece, reader: Reader): boolean {
+  if (reader.isWork && text.length < LONGEST_REMARK && cell.text.includes(`(${text})`)) return false;
   const isSentence = text.length > 45 || (text.length > 25 && capitalizedShare(text) < 0.5);
   return (isSentence || (!reader.isWork && /\d|:/.test(text))) && !isLink(text) && !isPostDetail(text);
 }
@@ -69,7 +70,11 @@ function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, rec
       .concat(linesFrom(described, head[0]?.x ?? 0, recorder)),
   };
   noteSources(entry.id, fields, recorder);
-  if (reader.kind === 'experience') recorder.doubts.push(...doubtsOf(entry, fields, extras), ...seamDoubts(described, entry.bullets.slice(notes.length)));
+  if (reader.kind === 'experience')
+    recorder.doubts.push(
+      ...doubtsOf(entry, fields, extras),
+      ...seamDoubts(described, entry.bullets.slice(notes.length)),
+    );
   return entry;
 }
 
@@ -84,7 +89,10 @@ export function readEntries(
   );
   const lines = linesFrom(loose, paragraphs[0]?.x ?? 0, recorder);
   const fieldsIn = (groups: EntryLines[]) =>
-    assignFields(groups.map(({ head }) => readHead(head, reader.conventions)), reader);
+    assignFields(
+      groups.map(({ head }) => readHead(head, reader.conventions)),
+      reader,
+    );
   const first = grouped.map((group) => withNamesFromBody(group, reader));
   const firstFields = fieldsIn(first);
   const groups = completeHeads(first, firstFields, reader) ?? first;
@@ -94,7 +102,8 @@ export function readEntries(
     const { head, body } = groups[i] as EntryLines;
     // An employer over several titles is no entry itself; what it says of the employer goes to the first title.
     const isBanner = !fields.title && all[i + 1]?.employerPlaces !== undefined;
-    if (!isBanner) read.push({ fields, entry: entryOf(fields, { head, body: carried.concat(body) }, reader, recorder) });
+    if (!isBanner)
+      read.push({ fields, entry: entryOf(fields, { head, body: carried.concat(body) }, reader, recorder) });
     carried = isBanner ? body : [];
   });
   if (reader.kind === 'experience') recorder.doubts.push(...oddJobDoubts(read));
