@@ -49,6 +49,14 @@ describe('matchTerms', () => {
     expect(statesOf(resume, 'payroll', 'purchasing')).toEqual(['found', 'found']);
   });
 
+  it('does not credit a product in lower case, amid another trade', () => {
+    const resume = buildResume({
+      roles: [{ title: 'Baker', bullets: ['Folded the slack dough for ciabatta'] }],
+      skills: [],
+    });
+    expect(statesOf(resume, 'Slack')).not.toEqual(['found']);
+  });
+
   it('sorts terms three ways, and lets either alternative meet one', () => {
     const resume = withBullets('Drew blood and charted in Epic');
     expect(statesOf(resume, 'Cerner or Epic', 'phlebotomy', 'electronic medical records', 'triage')).toEqual([

@@ -1,5 +1,5 @@
 import { sentencesOf } from '../resume';
-import { isAcronym, lazy, phraseKey, tokensOf } from '../text';
+import { hasCapital, isAcronym, lazy, phraseKey, tokensOf } from '../text';
 import { lookUp, isShortAcronym, type Showing } from '../vocabulary';
 import { isOrdinaryWord } from '../vocabulary/wording';
 import { blend, cosine, type Meanings, type Vector } from './meanings';
@@ -19,6 +19,7 @@ const USUAL_SENSE = 0.04;
 const [UNSURE_MARGIN, OTHER_MARGIN] = [0.05, 0.14];
 /** A word whose senses nobody has listed must at least turn up in like company: "procured new clients" is no procurement. */
 const LIKE_COMPANY = 0.16;
+const ANY_COMPANY = 0.04;
 
 const glossesByKey = lazy(
   () => new Map(Object.entries(SENSES).map(([word, glosses]) => [phraseKey(word), glosses])),
@@ -46,17 +47,24 @@ function disagreement(senses: Vector[], ours: Vector, theirs: Vector): number {
   return Math.min(margin(a, b), margin(b, a));
 }
 
-/** A lone word may mean anything, but office skills and languages turn up in every trade, and coined names mean one thing. */
-function needsCompany(written: string, { how }: Showing, { wording }: Asked): boolean {
+/**
+ * How alike the two contexts must be, if at all. A lone word may mean anything, and a phrase may be another
+ * trade's too, but office skills and languages turn up in every trade.
+ */
+function companyNeeded(written: string, { how }: Showing, { wording }: Asked): number | undefined {
   const term = lookUp(written) ?? lookUp(wording);
-  if (tokensOf(written).length > 1) return false;
-  if (how === 'wordForm') return true;
+  const isLone = tokensOf(written).length === 1;
+  const lostItsCapital = how === 'literal' && hasCapital(term?.name ?? '') && !hasCapital(written);
+  if (isLone && (how === 'wordForm' || lostItsCapital)) return LIKE_COMPANY;
   if (
     term &&
     (term.commonplace || term.kind === 'licence' || term.field === 'admin' || term.field === 'languages')
   )
-    return false;
-  return isShortAcronym(written) || isOrdinaryWord(written.toLowerCase()) || (!term && isAcronym(written));
+    return undefined;
+  const isDoubtful =
+    isShortAcronym(written) || isOrdinaryWord(written.toLowerCase()) || (!term && isAcronym(written));
+  if (isLone) return isDoubtful ? LIKE_COMPANY : undefined;
+  return how === 'literal' ? ANY_COMPANY : undefined;
 }
 
 /** A summary lists skills as a list does: the word ends its phrase, and the sentence says nothing more of it. */
@@ -98,7 +106,8 @@ export function agreementOn(
         ? 'unsure'
         : 'same';
   }
-  if (!needsCompany(written, showing, asked)) return 'same';
+  const needed = companyNeeded(written, showing, asked);
+  if (needed === undefined) return 'same';
   // An item of a list is what it says, but its first word is seldom a verb.
   if (!passage.isStatement) return showing.how === 'wordForm' ? 'unsure' : 'same';
   if (showing.how === 'literal' && isNamedAsSkill(passage, showing)) return 'same';
@@ -110,5 +119,5 @@ export function agreementOn(
       [embed(asked.wording), 1],
     ]),
   );
-  return company < LIKE_COMPANY ? 'unsure' : 'same';
+  return company < needed ? 'unsure' : 'same';
 }

@@ -7,9 +7,12 @@ import { postedWordingsOf } from './wordings';
 
 const MOST_TERMS = 25;
 const LONGEST_CONTEXT = 300;
-const LEAST_CHANCE = 0.3;
+const CHANCE_IF_PLAINLY_ASKED = 0.35;
 /** Leaving out one side of "A or B" would call the term missing for someone who has it. */
 const LEAST_CHANCE_AS_ALTERNATIVE = 0.12;
+
+/** The ranker is least sure in trades that the vocabulary lacks, so a short list takes likely terms more readily. */
+const leastChanceAfter = (chosen: number): number => 0.15 + (0.2 * chosen) / MOST_TERMS;
 
 export function keyTermOf(wordings: string[], required: boolean): KeyTerm {
   return { id: wordings.map(phraseKey).sort().join('|'), wordings, required };
@@ -58,7 +61,7 @@ function chooseGroups(candidates: Ranked[]): Described[][] {
     .filter((item) => !isFragment(item) && !isBenefit(item) && !isBoast(item))
     .map((item) => ({
       item,
-      chance: Math.max(item.chance, isPlainlyAsked(item) ? LEAST_CHANCE : 0),
+      chance: Math.max(item.chance, isPlainlyAsked(item) ? CHANCE_IF_PLAINLY_ASKED : 0),
     }))
     .filter(({ chance }) => chance >= LEAST_CHANCE_AS_ALTERNATIVE)
     .sort((a, b) => b.chance - a.chance);
@@ -70,7 +73,7 @@ function chooseGroups(candidates: Ranked[]): Described[][] {
     if (group) {
       group.push(item, ...bridged.flat());
       for (const other of bridged) groups.splice(groups.indexOf(other), 1);
-    } else if (chance >= LEAST_CHANCE && groups.length < MOST_TERMS) groups.push([item]);
+    } else if (chance >= leastChanceAfter(groups.length) && groups.length < MOST_TERMS) groups.push([item]);
   }
   return groups;
 }

@@ -23,8 +23,6 @@ export interface Target {
   company: string;
   /** Required terms first. */
   terms: KeyTerm[];
-  /** Lesser skills that the posting names. They do not score, but tailoring uses them where a line shows one. */
-  otherWordings?: string[];
   /** In the posting's order. A title has none, nor has a target that version 1 saved. */
   needs?: Need[];
   /** Years, degrees, licenses and conditions. Absent where `needs` is. */

@@ -5,7 +5,6 @@ import { describePosting } from './features';
 import { guessPostingHeader, presentableTitle, type PostingHeader } from './header';
 import { findKeyTerms } from './key-terms';
 import { findNeeds, statementsIn } from './needs';
-import { findOtherWordings } from './other-wordings';
 import type { Target } from './posting';
 import { chanceOfTerm } from './ranker';
 import { readSentences } from './sentences';
@@ -59,7 +58,6 @@ export function readPosting(text: string, given: Partial<PostingHeader> = {}): T
     ...header,
     title: presentableTitle(header.title),
     terms,
-    otherWordings: findOtherWordings(candidates, terms),
     requirements: readRequirements(statementsIn(sentences)),
     needs: findNeeds(sentences),
   };

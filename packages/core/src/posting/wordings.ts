@@ -1,4 +1,5 @@
 import { phraseKey } from '../text';
+import type { Term } from '../vocabulary';
 import { overlap, type Candidate, type Occurrence } from './candidates';
 
 const MOST_WORDINGS = 3;
@@ -13,11 +14,14 @@ function inRunningCase({ wording, term, first }: Occurrence): string {
     : wording;
 }
 
+/** A product's or a license's name may lose its maker, but not its end: "Premiere" is only a part of "Premiere Pro". */
+const isShortName = (wording: string, { kind, name }: Term): boolean =>
+  (kind === 'tool' || kind === 'licence') && !name.toLowerCase().startsWith(`${wording.toLowerCase()} `);
+
 /** The posting's names for one term. Where one holds another, as "Microsoft Excel" does, the shorter is enough. */
 export function postedWordingsOf({ occurrences, term }: Candidate): string[] {
-  const named = occurrences.filter(
-    ({ origin }) =>
-      origin !== 'reworded' && (origin !== 'nested' || term?.kind === 'tool' || term?.kind === 'licence'),
+  const named = occurrences.filter(({ origin, wording }) =>
+    origin === 'nested' ? term && isShortName(wording, term) : origin !== 'reworded',
   );
   const byKey = new Map<string, string>();
   for (const one of named.length ? named : occurrences.slice(0, 1)) {

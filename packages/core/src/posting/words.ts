@@ -47,7 +47,7 @@ export const vagueNouns =
   relationship idea approach recommendation decision action status progress update feedback advice input insight
   trend metric feature case number set point line end source content language framework package suite technical
   professional internal external public personal senior junior special operational strategic administrative local
-  national global federal corporate functional full long short real hand self non multi cross based class title
+  national global federal corporate functional full long short real hand self non pre anti semi sub multi cross based class title
   career life home group structure model condition situation expectation specification documentation production
   certification certificate license licence degree course study history term period order contact response thing
   creation completion efficiency accuracy effectiveness productivity revenue cost vision mission culture future web online mobile
