@@ -5,7 +5,7 @@ export type OwnNotes = Partial<Record<string, string>>;
 
 export const OWN_QUESTIONS = 'Questions to ask them';
 
-export const PARTS: Record<keyof InterviewNotes, string> = {
+export const NOTE_HEADINGS: Record<keyof InterviewNotes, string> = {
   stories: 'What to talk about',
   figures: 'Figures to be ready to explain',
   gaps: 'Gaps, and what is true to say',
@@ -61,9 +61,9 @@ export function notesPagesOf(notes: InterviewNotes, own: OwnNotes): PagePart[][]
   const noteOn = (title: string) => own[title]?.trim() ?? '';
   const others = otherNotesIn(notes, own).filter(noteOn);
   return LENGTHS.map((most) => [
-    ...(Object.keys(PARTS) as (keyof InterviewNotes)[]).flatMap((part) =>
+    ...(Object.keys(NOTE_HEADINGS) as (keyof InterviewNotes)[]).flatMap((part) =>
       under(
-        PARTS[part],
+        NOTE_HEADINGS[part],
         notes[part]
           .filter(({ title }, at) => at < most[part] || noteOn(title))
           .flatMap((point) => partsOf(point, noteOn(point.title))),

@@ -1,0 +1,1 @@
+export { InterviewExportScreen as default } from '@/features/preparing/interview-export-screen';
