@@ -3,6 +3,7 @@ export * from '@honest-resume/core/evidence';
 export * from '@honest-resume/core/honesty';
 export * from '@honest-resume/core/parsing';
 export * from '@honest-resume/core/posting';
+export * from '@honest-resume/core/preparing';
 export * from '@honest-resume/core/proofreading';
 export * from '@honest-resume/core/recognition';
 export * from '@honest-resume/core/requirements';

@@ -30,6 +30,7 @@ export { default as InfoIcon } from 'lucide-react-native/icons/info';
 export { default as ListChecksIcon } from 'lucide-react-native/icons/list-checks';
 export { default as LockIcon } from 'lucide-react-native/icons/lock';
 export { default as MailIcon } from 'lucide-react-native/icons/mail';
+export { default as MessagesSquareIcon } from 'lucide-react-native/icons/messages-square';
 export { default as PencilIcon } from 'lucide-react-native/icons/pencil';
 export { default as PlusIcon } from 'lucide-react-native/icons/plus';
 export { default as PrinterIcon } from 'lucide-react-native/icons/printer';

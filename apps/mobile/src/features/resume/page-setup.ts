@@ -1,5 +1,5 @@
-import type { Resume } from '@honest-resume/core/resume';
 import { DEFAULT_DESIGN, paperForRegion, type FontId } from '@honest-resume/documents/designs';
+import type { Printable } from '@honest-resume/documents/write';
 import { getLocales } from 'expo-localization';
 import { loadWriter } from '@/on-demand';
 import { readAsset } from '@/platform/read-asset';
@@ -23,8 +23,8 @@ export const loadFont = async (id: FontId): Promise<Uint8Array> =>
   readAsset((await loadWriter()).FONT_ASSETS[id]);
 
 /** Each count starts a turn of its own, so that a tap can get in between two. */
-export async function countPages(resume: Resume, { design, paper }: PageSetup): Promise<number> {
+export async function countPages(source: Printable, { design, paper }: PageSetup): Promise<number> {
   const writer = await loadWriter();
   await new Promise((resolve) => setTimeout(resolve));
-  return writer.countPages(resume, { design, paper, loadFont });
+  return writer.countPages(source, { design, paper, loadFont });
 }

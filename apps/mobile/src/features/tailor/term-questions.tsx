@@ -58,7 +58,7 @@ export function OpenQuestion({ resume, asked, onChange }: QuestionProps) {
   );
 }
 
-function Answered({ answer, onChange }: { answer: TermAnswer } & Pick<QuestionProps, 'onChange'>) {
+export function Answered({ answer, onChange }: { answer: TermAnswer } & Pick<QuestionProps, 'onChange'>) {
   const engine = useEngine();
   return (
     <Row spread>
