@@ -70,7 +70,7 @@ function storyFor(subjects: string[], work: Work[], background: Background): For
           work.filter((one) => likeness(one) >= BEARS_ON_STORY),
           likeness,
         )
-      : bestFor(work, background)[0];
+      : bestFor(work, background).find((one) => one.telling());
   return only(
     nearest ? `${REMARKS.story} This line may bring one to mind: “${nearest.text}”` : REMARKS.story,
   );

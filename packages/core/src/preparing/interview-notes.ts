@@ -95,10 +95,10 @@ function storiesFor(proven: TermMatch[], all: Work[], background: Background): P
       topics.push({ line, title: text.replace(/[.;]$/, '') });
   }
   const strongest = bestFor(work, background).find(
-    (line) => line.worth() >= STRONG && !topics.some((topic) => topic.line === line),
+    (line) => (line.worth() >= STRONG || topics.length === 0) && line.telling() && !topics.some((topic) => topic.line === line),
   );
   if (strongest && topics.length < MOST_STORIES)
-    topics.push({ line: strongest, title: 'More of your best work' });
+    topics.push({ line: strongest, title: 'Your own strong work' });
   return topics.slice(0, MOST_STORIES).map(({ title, line }, turn) => storyOf(title, line, turn));
 }
 

@@ -56,17 +56,19 @@ describe('a question from a form', () => {
   it.each([
     'Describe your experience with welding.',
     'How many years of Java?',
-    'How many years as a payroll manager?',
     'Have you ever been terminated?',
     'Why do you want to do payroll here?',
     'Tell us about a time you made a payroll mistake.',
     'Are you payroll certified?',
     'What is your highest level of education?',
+    'Can you work weekends on payroll?',
     '???',
   ])('says nothing for "%s"', (question) => {
-    expect(ask(question)).toMatchObject({ text: expect.not.stringMatching(/\d+ years|terminated|mistake|certified/i) });
-    expect(ask(question).remarks).not.toEqual([]);
-    if (!question.includes('manager')) expect(ask(question).text).toBe('');
+    expect(ask(question)).toMatchObject({ text: '', remarks: [expect.any(String)] });
+  });
+
+  it('gives no years in a title that was never held', () => {
+    expect(ask('How many years as a payroll manager?').text).not.toMatch(/years|manager/);
   });
 
   it('quotes a credential whole, so that an ended one is not claimed', () => {

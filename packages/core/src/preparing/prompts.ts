@@ -45,5 +45,5 @@ export function figurePrompt(line: string, { start, end, unit, value }: Figure):
   if (unit === 'rank' || unit === 'ratio') return `Who judged ${figure}, and against what?`;
   if (unit === 'time') return `How did you work out ${figure}?`;
   const counted = readLine(line).nounPhrases.find((phrase) => phrase.start < end && end <= phrase.end);
-  return `“${line.slice(start, counted?.end ?? end)}”: ${value < FEW ? 'when was that, and for how long?' : 'how was that counted, and over what time?'}`;
+  return `“${line.slice(start, counted?.end ?? end)}”: ${value < FEW ? 'when was that, and for how long?' : 'where does that figure come from?'}`;
 }

@@ -17,7 +17,7 @@ const CREDENTIAL = /\b(?:licen[sc]e[sd]?|certifi(?:ed|cates?|cations?))\b/i;
 const KINDS: [FormQuestion['kind'], RegExp][] = [
   [
     'personal',
-    /\bwhy\b|\b(?:are|would|will) you (?:be )?(?:willing|able|available|open|legally|currently (?!licensed|certified))|\bhave you (?:ever )?been\b(?! an? |\s*\w+ing\b)|\b(?:when|where) (?:can|could|do|would) you\b|\bdid you hear\b|\b(?:interests?|excites?|motivates?|attracts?) you\b|\b(?:your|desired|expected) (?:\w+ )?(?:salary|pay|availability|weakness|strength|goal|notice|gender|race)|\b(?:sponsorship|authori[sz]ed to work|convicted)\b/i,
+    /\bwhy\b|\bcan you (?:lift|stand|work|travel|start|commute|relocate|pass)\b|\b(?:are|would|will) you (?:be )?(?:willing|able|available|open|legally|currently (?!licensed|certified))|\bhave you (?:ever )?been\b(?! an? |\s*\w+ing\b)|\b(?:when|where) (?:can|could|do|would) you\b|\bdid you hear\b|\b(?:interests?|excites?|motivates?|attracts?) you\b|\b(?:your|desired|expected) (?:\w+ )?(?:salary|pay|availability|weakness|strength|goal|notice|gender|race)|\b(?:sponsorship|authori[sz]ed to work|convicted)\b/i,
   ],
   [
     'story',
@@ -85,8 +85,8 @@ function coreOf(subject: string): string {
 export function readQuestion(question: string): FormQuestion {
   const text = question.slice(0, LONGEST_QUESTION);
   const [kind = 'other'] = KINDS.find(([, pattern]) => pattern.test(text)) ?? [];
-  return {
-    kind,
-    subjects: [...new Set(subjectsIn(text).map(coreOf).filter(Boolean))].slice(0, MOST_SUBJECTS),
-  };
+  const all = [...new Set(subjectsIn(text).map(coreOf).filter(Boolean))];
+  // In "children with special needs", any line about children is no answer.
+  const names = all.filter((subject) => /[ A-Z]/.test(subject) || findTerms(subject).length > 0);
+  return { kind, subjects: (names.length > 0 ? names : all).slice(0, MOST_SUBJECTS) };
 }
