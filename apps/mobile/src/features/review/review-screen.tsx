@@ -8,7 +8,7 @@ import { Screen } from '@/ui/screen';
 import { Footnote } from '@/ui/text';
 import { useIsWide } from '@/ui/theme';
 import { showToast } from '@/ui/toast';
-import { LetterRow } from '../postings/letter-row';
+import { NextParts } from '../postings/next-parts';
 import { Tracker } from '../postings/tracker';
 import { ChangeList } from './change-list';
 import { NumberPrompts } from './number-prompts';
@@ -71,7 +71,7 @@ export function ReviewScreen() {
       aside={<TailoredCopy review={review} jumps={jumps} />}
     >
       <ReviewSummary review={review} />
-      <LetterRow application={application} />
+      <NextParts application={application} />
       <Tracker application={application} update={review.update} />
       <ChangeList review={review} />
       {!readOnly && <PageFit review={review} pages={pages} />}
