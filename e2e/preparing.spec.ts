@@ -1,7 +1,11 @@
 import { execFileSync } from 'node:child_process';
 import { expect, test } from './harness';
 
-test('form answers and interview notes survive a reload, and cost no request', async ({ user, page, context }) => {
+test('form answers and interview notes survive a reload, and cost no request', async ({
+  user,
+  page,
+  context,
+}) => {
   await context.grantPermissions(['clipboard-read', 'clipboard-write']);
   await user.pastesResume();
   await user.tailors();

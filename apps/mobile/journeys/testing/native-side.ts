@@ -103,6 +103,11 @@ const STAND_INS = {
       return subscription();
     },
   },
+  '@react-native-community/datetimepicker': {
+    __esModule: true,
+    default: () => null,
+    DateTimePickerAndroid: { open() {} },
+  },
   'expo-print': { printAsync: async ({ uri }: { uri: string }) => void phone.printed.push(uri) },
   'expo-localization': { getLocales: () => [{ regionCode: 'GB' }] },
   'expo-network': { useNetworkState: () => ({ isConnected: true }) },

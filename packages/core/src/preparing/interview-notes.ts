@@ -95,7 +95,10 @@ function storiesFor(proven: TermMatch[], all: Work[], background: Background): P
       topics.push({ line, title: text.replace(/[.;]$/, '') });
   }
   const strongest = bestFor(work, background).find(
-    (line) => (line.worth() >= STRONG || topics.length === 0) && line.telling() && !topics.some((topic) => topic.line === line),
+    (line) =>
+      (line.worth() >= STRONG || topics.length === 0) &&
+      line.telling() &&
+      !topics.some((topic) => topic.line === line),
   );
   if (strongest && topics.length < MOST_STORIES)
     topics.push({ line: strongest, title: 'Your own strong work' });
@@ -172,7 +175,6 @@ function gapsFor(unproven: TermMatch[], work: Work[], background: Background): P
   }));
   const said = new Set<string>();
   const skills = unproven
-    .filter(({ term }) => term.required)
     .filter(
       ({ term }) =>
         !unmet.some(

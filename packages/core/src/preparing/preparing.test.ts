@@ -11,10 +11,26 @@ const resume = buildResume({
       title: 'Bookkeeper',
       organization: 'Larkfield Supply',
       startDate: '2022-01',
-      bullets: ['Run payroll for 45 employees in QuickBooks', 'Cut late invoices by 30%', 'Handle AP for the warehouse'],
+      bullets: [
+        'Run payroll for 45 employees in QuickBooks',
+        'Cut late invoices by 30%',
+        'Handle AP for the warehouse',
+      ],
     },
-    { title: 'Payroll Clerk', organization: 'Company Name', startDate: '2019-06', endDate: '2022-06', bullets: ['Processed weekly payroll for two plants'] },
-    { title: 'Cashier', organization: 'Corner Market', startDate: '2012-01', endDate: '2018-12', bullets: ['Terminated unused gift cards each month'] },
+    {
+      title: 'Payroll Clerk',
+      organization: 'Company Name',
+      startDate: '2019-06',
+      endDate: '2022-06',
+      bullets: ['Processed weekly payroll for two plants'],
+    },
+    {
+      title: 'Cashier',
+      organization: 'Corner Market',
+      startDate: '2012-01',
+      endDate: '2018-12',
+      bullets: ['Terminated unused gift cards each month'],
+    },
     { title: 'Payroll Intern', organization: 'Dunmore', startDate: '2010-01', endDate: '2011-12' },
   ],
   certificates: ['Notary Public, expired 2024'],
@@ -32,11 +48,15 @@ function ask(question: string, of: Resume = resume) {
 describe('a question from a form', () => {
   it('is answered in the first person, from the lines that bear on it', () => {
     const { text, sentences } = ask('Please describe your experience with payroll and Kronos.');
-    expect(text).toContain('As a Bookkeeper at Larkfield Supply, I run payroll for 45 employees in QuickBooks.');
+    expect(text).toContain(
+      'As a Bookkeeper at Larkfield Supply, I run payroll for 45 employees in QuickBooks.',
+    );
     expect(text).toContain('As a Payroll Clerk, I processed weekly payroll for two plants.');
     expect(text).not.toMatch(/Kronos|invoices/);
     expect(sentences.flatMap(({ sources }) => sources)).toContain('Processed weekly payroll for two plants');
-    expect(ask('Describe your experience with payroll and Kronos.').remarks).toEqual(['Your resume does not show “Kronos”.']);
+    expect(ask('Describe your experience with payroll and Kronos.').remarks).toEqual([
+      'Your resume does not show “Kronos”.',
+    ]);
   });
 
   it('counts only the jobs that show the work, overlaps once, and no internship', () => {
@@ -44,7 +64,9 @@ describe('a question from a form', () => {
     expect(years!.text).toBe('I have 7 years of experience in roles that involved payroll.');
     expect(years!.sources[0]).toMatch(/Bookkeeper.*Payroll Clerk.*7 years, with overlaps counted once/);
     expect(years!.sources[1]).toContain('Not counted: Payroll Intern');
-    expect(ask('How long have you worked as a bookkeeper?').text).toContain('I have 5 years of experience as a bookkeeper.');
+    expect(ask('How long have you worked as a bookkeeper?').text).toContain(
+      'I have 5 years of experience as a bookkeeper.',
+    );
   });
 
   it('gives no years for a skill that is only listed', () => {
@@ -107,7 +129,9 @@ describe('interview notes', () => {
 
   it('keep every note of the user’s on the shortest page, even one whose point is gone', () => {
     const own = { Spanish: 'Evening class', 'A line since removed': 'The audit story' };
-    const shortest = notesPagesOf(notes, own).at(-1)!.map(({ text }) => text);
+    const shortest = notesPagesOf(notes, own)
+      .at(-1)!
+      .map(({ text }) => text);
     expect(shortest).toEqual(expect.arrayContaining(Object.values(own)));
   });
 });

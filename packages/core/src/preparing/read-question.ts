@@ -17,7 +17,7 @@ const CREDENTIAL = /\b(?:licen[sc]e[sd]?|certifi(?:ed|cates?|cations?))\b/i;
 const KINDS: [FormQuestion['kind'], RegExp][] = [
   [
     'personal',
-    /\bwhy\b|\bcan you (?:lift|stand|work|travel|start|commute|relocate|pass)\b|\b(?:are|would|will) you (?:be )?(?:willing|able|available|open|legally|currently (?!licensed|certified))|\bhave you (?:ever )?been\b(?! an? |\s*\w+ing\b)|\b(?:when|where) (?:can|could|do|would) you\b|\bdid you hear\b|\b(?:interests?|excites?|motivates?|attracts?) you\b|\b(?:your|desired|expected) (?:\w+ )?(?:salary|pay|availability|weakness|strength|goal|notice|gender|race)|\b(?:sponsorship|authori[sz]ed to work|convicted)\b/i,
+    /\bwhy\b|\bcan you (?:lift|stand|work|travel|start|commute|relocate|pass)\b|\b(?:are|would|will) you (?:be )?(?:willing|able|available|open|legally|currently (?!licensed|certified))|\bhave you (?:ever )?been\b(?! an? |\s*\w+ing\b)|\b(?:when|where) (?:can|could|do|would) you\b|\bdid you hear\b|\b(?:interests?|excites?|motivates?|attracts?) you\b|\b(?:your|desired|expected) (?:\w+ )?(?:salary|pay|availability|weakness|strength|goal|notice|gender|race)|\b(?:URL|sponsorship|authori[sz]ed to work|convicted)\b/i,
   ],
   [
     'story',
@@ -33,7 +33,7 @@ const KINDS: [FormQuestion['kind'], RegExp][] = [
     /\b(?:what|which|list)\b(?: (?:any|all|the|computer|other))* (?:software|tools|programs|technologies)\b/i,
   ],
   ['credential', CREDENTIAL],
-  ['experience', /\b(?:experience|background|yourself|work history)\b/i],
+  ['experience', /\b(?:experience|background|yourself|work history|fit|qualifie[sd]|qualifications)\b/i],
 ];
 
 /** The words of asking, as against those of what is asked about. */
@@ -45,6 +45,7 @@ const FRAME =
   current currently valid active ever total overall least more minimum direct hands role position job kind type
   yourself environment setting time situation occasion include including done doing did had have been able
   what which how when where yes no us me you your any if so e.g. etc particularly especially approach
+  make good strong best fit candidate qualifies qualified qualification
   biggest greatest proud proudest achievement accomplishment most`);
 
 const MOST_SUBJECTS = 5;

@@ -6,6 +6,8 @@ import { wordKeysOf } from '../text';
 import { lookUp, titleLikeness } from '../vocabulary';
 import { jobOf, type Background } from './work';
 
+/** "Administrative experience" is experience of administrative work. */
+const ADJECTIVE = /^[a-z]+(?:ive|ial|ical|sory)$/;
 const READS_AS_TITLE = 0.8;
 
 /** The working names each job that is counted, and any that might add to the figure. */
@@ -42,7 +44,8 @@ export function yearsWith(name: string, { evidence }: TermMatch, background: Bac
   const showing = roles.filter(
     (role) => [role, ...role.bullets].some(({ id }) => proofs.has(id)) || isNamedByTitle(role),
   );
-  return counting(showing, near, today, `experience in roles that involved ${name}`);
+  const work = ADJECTIVE.test(name) ? `${name} work` : name;
+  return counting(showing, near, today, `experience in roles that involved ${work}`);
 }
 
 /** For a question that names no work: first in jobs like the posting's, then in all. */

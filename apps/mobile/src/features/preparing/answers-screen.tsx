@@ -42,7 +42,12 @@ const textOf = ({ sentences }: FormAnswer) => sentences.map(({ text }) => text).
 function Answer({ answer }: { answer: FormAnswer }) {
   const sources = [...new Set(answer.sentences.flatMap((sentence) => sentence.sources))];
   const remarks = answer.remarks.join(' ');
-  if (sources.length === 0) return <Card><Text aria-live="polite">{remarks}</Text></Card>;
+  if (sources.length === 0)
+    return (
+      <Card>
+        <Text aria-live="polite">{remarks}</Text>
+      </Card>
+    );
   return (
     <Section landmark level={3} title="Your answer">
       <Card>

@@ -11,7 +11,8 @@ import { useInterviewNotes } from './use-interview-notes';
 
 /** The fullest form that fits one page. Where none does, or the pages cannot be set, nothing is left out. */
 async function fullestToFit(forms: NotesPage[], setup: PageSetup): Promise<number> {
-  for (const [at, form] of forms.entries()) if ((await countPages(form, setup).catch(() => 1)) === 1) return at;
+  for (const [at, form] of forms.entries())
+    if ((await countPages(form, setup).catch(() => 1)) === 1) return at;
   return 0;
 }
 
@@ -22,9 +23,12 @@ export function InterviewExportScreen() {
   const [{ design, paper }] = useExportChoices();
   const { title, company, interviewNotes } = application;
   const subtitle = [title, company].filter(Boolean).join(', ');
-  const forms = notesPagesOf(useInterviewNotes(application), interviewNotes).map(
-    (parts): NotesPage => ({ kind: 'notes', title: 'Interview Notes', subtitle, parts }),
-  );
+  const forms = notesPagesOf(useInterviewNotes(application), interviewNotes).map((parts): NotesPage => ({
+    kind: 'notes',
+    title: 'Interview Notes',
+    subtitle,
+    parts,
+  }));
   const { data: at } = useQuery({
     queryKey: ['notes-fit', forms[0], design, paper],
     queryFn: () => fullestToFit(forms, { design, paper }),
