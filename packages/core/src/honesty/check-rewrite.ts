@@ -1,33 +1,32 @@
-import type { WithheldKind } from '../contract';
 import { compare, differencesIn } from './comparison';
+import { checkInParts, LONGEST_TEXT } from './in-parts';
 import { lineOf } from './line';
 import { finding, madeUpClaims, madeUpFigures, madeUpNames } from './made-up';
 import { hasOwnPlaceholders } from './placeholders';
 import type { Rewrite, Verdict } from './verdict';
 
-/** In characters: far beyond any sentence or paragraph. Some comparisons grow faster than the text. */
-export const LONGEST_TEXT = 2_500;
-
-const refusal = (kind: WithheldKind, why: string): Verdict => ({
+const LOST_DETAIL: Verdict = {
   kind: 'madeUp',
-  findings: [finding(kind, { start: 0, end: 0 }, why)],
-});
+  findings: [finding('placeholder', { start: 0, end: 0 }, 'It loses or adds a private detail.')],
+};
 
 /**
  * Supported only where each word has a source and stands as it did; made up only where a fact is new or changed, or a
  * bigger claim is plain; and otherwise reworded, for the user to judge.
  */
 export function checkRewrite(rewrite: Rewrite): Verdict {
-  const { sources, after, elsewhere = [] } = rewrite;
-  if (!hasOwnPlaceholders(sources, after))
-    return refusal('placeholder', 'It loses or adds a private detail.');
+  const { sources, after } = rewrite;
+  if (!hasOwnPlaceholders(sources, after)) return LOST_DETAIL;
   if (sources.includes(after)) return { kind: 'supported' };
-  if ([after, ...sources].some(({ length }) => length > LONGEST_TEXT))
-    return refusal('wording', 'This is too long to check. Compare the two yourself.');
+  const isLong = [after, ...sources].some(({ length }) => length > LONGEST_TEXT);
+  return isLong ? checkInParts(rewrite, checkWording) : checkWording(rewrite);
+}
+
+function checkWording(rewrite: Rewrite): Verdict {
   const comparison = compare(rewrite);
   const differences = differencesIn(comparison);
   if (!differences) return { kind: 'supported' };
-  const { findings: names, toAsk } = madeUpNames(comparison, elsewhere);
+  const { findings: names, toAsk } = madeUpNames(comparison, rewrite.elsewhere ?? []);
   const findings = [...madeUpFigures(comparison), ...names, ...madeUpClaims(comparison)];
   if (findings.length) return { kind: 'madeUp', findings };
   return {

@@ -35,4 +35,4 @@ export type {
 export { inflect, verbOf, type Verb, type VerbForm } from './verb-forms';
 export { repairMisdecoded } from './garble';
 export { languageOf } from './language';
-export { followsBreak } from './reading/spans';
+export { followsBreak, startsSentence } from './reading/spans';

@@ -101,5 +101,5 @@ export const endingOf = memoizeWords(
 
 /** Equal for the tenses of one word and no more: "managed" agrees with "manage", but not with "manager". */
 export const lemmaOf = memoizeWords(
-  (key) => `${stemOf(key)} ${irregularPasts().has(key) ? '' : endingOf(key)}`,
+  (key) => `${stemOf(key)} ${endingOf(irregularPasts().has(key) ? (irregularBaseOf(key) ?? key) : key)}`,
 );

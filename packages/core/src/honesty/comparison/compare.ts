@@ -23,7 +23,7 @@ export interface Comparison {
   confirmed: Word[][];
   /** Which of the sources a word of theirs is in. */
   placeOf(word: Word): number;
-  /** Whether the source has a word of the rewrite in any form. This excuses a word, and proves nothing. */
+  /** Whether the other text has a word in any form. This excuses a word, and proves nothing. */
   hasKin(word: Word): boolean;
 }
 
@@ -110,7 +110,7 @@ export function compare({ sources, after, confirmed = [] }: Rewrite): Comparison
   const rewrite = lineOf(withNamesForPlaceholders(after).replaceAll('\n', ' '));
   let place = 0;
   const places = source.words.map(({ gap }) => (place += gap.includes('\n') ? 1 : 0));
-  const roots = new Set(source.words.map(rootOf));
+  const [ownRoots, newRoots] = [new Set(source.words.map(rootOf)), new Set(rewrite.words.map(rootOf))];
   const linkOf = new Map<Word, Link>();
   const findConfirmed = phraseFinder(confirmed.map((wording) => [wording.replaceAll(',', ' '), true]));
   const comparison: Comparison = {
@@ -120,7 +120,8 @@ export function compare({ sources, after, confirmed = [] }: Rewrite): Comparison
     linkOf,
     confirmed: findConfirmed(rewrite).map(({ words }) => words),
     placeOf: ({ index }) => places[index] ?? 0,
-    hasKin: (word) => linkOf.has(word) || roots.has(rootOf(word)),
+    hasKin: (word) =>
+      linkOf.has(word) || (source.words[word.index] === word ? newRoots : ownRoots).has(rootOf(word)),
   };
   linkWords(comparison);
   return comparison;

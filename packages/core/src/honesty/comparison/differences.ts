@@ -1,9 +1,10 @@
 import { followsBreak, type Word } from '../../text';
 import type { Span } from '../../vocabulary';
 import { runsOf, spanOver } from '../line';
-import { isContent, isJoiner, type Comparison } from './compare';
+import { compare, isContent, isJoiner, type Comparison } from './compare';
 import { droppedWords, sparedWords } from './dropped';
 import { movedLinks } from './moved';
+import { rearrangementsOf } from './rearranged';
 
 export interface Differences {
   added: Span[];
@@ -52,10 +53,21 @@ function isReplaced(run: Word[], added: Set<Word>, { source, rewrite, linkOf }: 
   return neighbours.some((word) => word && added.has(word)) || (added.size > 0 && !run.some(isContent));
 }
 
+/** Whether the rewrite is the whole of its one source, in an order that says the same. */
+const isRearranged = ({ source, rewrite, confirmed }: Comparison): boolean =>
+  !source.text.trim().includes('\n') &&
+  rearrangementsOf(source.text.trim(), rewrite.text).some(([order, after]) => {
+    const wordings = confirmed.map((words) => rewrite.text.slice(words[0]?.start, words.at(-1)?.end));
+    const other = compare({ sources: [order], after, confirmed: wordings });
+    return movedLinks(other, sparedIn(other)).length === 0;
+  });
+
+const sparedIn = (comparison: Comparison) => new Set([...sparedWords(comparison), ...asidesOf(comparison)]);
+
 /** What keeps a rewrite from provably saying what its sources say. Undefined where nothing does. */
 export function differencesIn(comparison: Comparison): Differences | undefined {
   const { source, rewrite, linkOf, links } = comparison;
-  const spared = new Set([...sparedWords(comparison), ...asidesOf(comparison)]);
+  const spared = sparedIn(comparison);
   const added = rewrite.words.filter((word) => !linkOf.has(word) && !spared.has(word) && !isJoiner(word));
   const last = rewrite.words.at(-1);
   if (last && isJoiner(last) && !linkOf.has(last) && !source.text.includes(`${last.text}.`)) added.push(last);
@@ -63,7 +75,8 @@ export function differencesIn(comparison: Comparison): Differences | undefined {
   // Beside new words nearly everything has moved, so moves are marked only where they are all that changed.
   const marked =
     added.length || dropped.length ? added : movedLinks(comparison, spared).flatMap(({ written }) => written);
-  if (links.length && !marked.length && !dropped.length) return undefined;
+  const keepsWords = links.length > 0 && !added.length && !dropped.length;
+  if (keepsWords && (!marked.length || isRearranged(comparison))) return undefined;
   const isAdded = new Set(added);
   return {
     added: runsOf(marked, rewrite, isJoiner).map(spanOver),

@@ -1,26 +1,59 @@
-import { followsBreak, type Clause, type Word } from '../../text';
+import { followsBreak, isGerund, wordSet, type Clause, type Word } from '../../text';
 import { bearsOnLine, wordFinder, type Line } from '../line';
-import { isJoiner, type Comparison } from './compare';
+import { isContent, isJoiner, type Comparison } from './compare';
 
-const paddingIn = wordFinder(`responsible for, responsible to, responsibilities include, responsibility to,
-  duties include, tasked with, had the task of, the task of, the job of, worked on tasks related to, the person in charge of,
-  always, properly, in charge of, my job was to, the person who, the one who,
-  took the time to, made sure to, able to, asked to, the process of, the amount of, a variety of,
+const paddingIn =
+  wordFinder(`responsible for, responsibilities include, duties include, tasked with, in charge of, always, properly, took the time to, made sure to, able to, asked to, the process of, the amount of, a variety of,
   a wide variety of, a wide range of, a range of, a number of, all kinds of, various, different, several, multiple,
-  numerous, many, a lot of, lots of, all, any, both, each and, other things, among other things, things like, etc,
+  numerous, many, a lot of, lots of, all, any, both, each and, other things, among other things, things like, etc, and such, and so on, and so forth,
   successfully, effectively, efficiently, actively, proactively, diligently, consistently, excellent, great, strong,
   exceptional, in a timely manner, in a timely fashion, on a regular basis, regularly, really, very,
   basically, actually, also, as well, currently, personally, that`);
 const inOrderToIn = wordFinder('in order to');
 
+const DUTY = wordSet(
+  'responsible responsibility task tasked job duty role charge spend spent sure person one',
+);
+const ABOUT_DUTY = wordSet(`had have has it that who where which time made make work worked include included
+  including involve involved consist consisted related relating main primary key other ongoing regular
+  various many much most lot good great deal big always also`);
+
+/** "Was the one who had the job of": an opening that speaks only of having a duty, up to the verb that names it. */
+function preambleOf({ words }: Line): Word[] {
+  // "Worked for the person managing payroll" tells of another's duty.
+  const isEmpty = (word: Word) =>
+    /^(?:for|with|by|from)$/.test(word.key)
+      ? DUTY.has(words[word.index - 1]?.key ?? '')
+      : isJoiner(word) || DUTY.has(word.key) || ABOUT_DUTY.has(word.lower);
+  const end = words.findIndex((word) => !isEmpty(word));
+  const [preamble, deed] = [words.slice(0, Math.max(0, end)), words[end]];
+  const namesDeed =
+    !!deed && (isGerund(deed.lower) || (!!deed.verb && /^(?:to|who|that)$/.test(preamble.at(-1)?.key ?? '')));
+  // "One of those who" had only a part.
+  const isShared = preamble.some(
+    ({ key, index }) => key === 'one' && words[index + 1]?.key === 'of' && words[index + 2]?.key !== 'my',
+  );
+  return namesDeed && !isShared && preamble.some(({ key }) => DUTY.has(key)) ? preamble : [];
+}
+
 /** "Stocked 30 shelves" and "cut waste by 9%" are as true without the figure. "Refunds under $50" is not. */
 function spareFigures({ source, linkOf }: Comparison): Word[] {
-  return source.amounts.flatMap(({ words, unit, counted, direction, rate }) => {
+  return source.amounts.flatMap(({ words, unit, counted, direction, rate, value }) => {
     const next = source.words[(words.at(-1)?.index ?? 0) + 1];
-    const isSpare = unit === 'count' ? counted.length > 0 : direction === 'by' && next?.key !== 'of';
-    if (!isSpare || words.some((word) => linkOf.has(word))) return [];
+    const isSpare =
+      unit === 'count'
+        ? counted.length > 0 || (!!next && isContent(next) && !followsBreak(next))
+        : direction === 'by' && next?.key !== 'of';
     const by = source.words[(words[0]?.index ?? 0) - 1];
-    return [...(by?.key === 'by' && direction ? [by] : []), ...words, ...(rate?.words ?? [])];
+    const narrows = value === 0 || /^(?:top|first|last)$/.test(by?.key ?? '');
+    if (!isSpare || narrows || words.some((word) => linkOf.has(word))) return [];
+    const rates =
+      source.amounts.length === 1 && source.deeds.filter(({ role }) => role === 'main').length === 1
+        ? source.rates
+        : rate
+          ? [rate]
+          : [];
+    return [...(by?.key === 'by' && direction ? [by] : []), ...words, ...rates.flatMap((each) => each.words)];
   });
 }
 
@@ -31,7 +64,13 @@ export function sparedWords(comparison: Comparison): Set<Word> {
     words.filter(({ part, stem }) => part === 'auxiliary' && stem === 'have'),
   );
   const inOrder = inOrderToIn(source).filter(({ key }) => key !== 'to');
-  const spare = [...paddingIn(source), ...inOrder, ...perfects, ...spareFigures(comparison)];
+  const spare = [
+    ...preambleOf(source),
+    ...paddingIn(source),
+    ...inOrder,
+    ...perfects,
+    ...spareFigures(comparison),
+  ];
   return new Set(spare.filter((word) => !linkOf.has(word)));
 }
 

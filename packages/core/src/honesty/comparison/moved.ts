@@ -1,4 +1,5 @@
-import { followsBreak, isPossessive, type Deed, type Word } from '../../text';
+import { followsBreak, isPossessive, wordGroups, type Deed, type Word } from '../../text';
+import { isListedRole } from '../../vocabulary';
 import { bearsOnLine, type Line } from '../line';
 import { isJoiner, type Comparison, type Link } from './compare';
 
@@ -6,6 +7,7 @@ import { isJoiner, type Comparison, type Link } from './compare';
 interface Tie {
   on: Word | undefined;
   by: string;
+  isOwner?: boolean;
 }
 
 const verbOver = (word: Word, line: Line): Word | undefined => line.clauseOf(word).deeds.at(-1)?.word;
@@ -25,8 +27,9 @@ function tieOf(word: Word, line: Line): Tie {
   const rate = line.rates.find(({ words }) => words.includes(word));
   if (rate && (!noun || rate.words.includes(noun.head))) return { on: verb, by: 'adverb' };
   if (!noun) return { on: verb, by: word.part === 'adverb' ? 'adverb' : word.part };
+  const isOwner = isPossessive(word) || /^['’] /.test(line.words[word.index + 1]?.gap ?? '');
   if (noun.head !== word)
-    return { on: noun.head, by: word.part === 'number' ? 'count' : isPossessive(word) ? 'of' : 'kind' };
+    return { on: noun.head, by: word.part === 'number' ? 'count' : isOwner ? 'of' : 'kind', isOwner };
   // In "cut waste 10% and costs 25%" each figure hangs on the noun before it.
   const [first] = noun.words;
   const beside = first && !followsBreak(first) ? line.words[first.index - 1] : undefined;
@@ -35,9 +38,19 @@ function tieOf(word: Word, line: Line): Tie {
   return { on: verb, by: verb && word.index < verb.index ? 'subject' : 'object' };
 }
 
-/** "Reports for clients" may become "client reports", but not back. */
-const isSameWay = (said: string, written: string): boolean =>
-  said === written || (written === 'kind' && /^(of|for|from)$/.test(said));
+/** Prepositions that tell the same thing, each under the first of its group. */
+const WAYS = new Map(
+  wordGroups('in during within, through via').flatMap((group) => group.map((word) => [word, group[0]])),
+);
+const wayOf = (preposition: string): string => WAYS.get(preposition) ?? preposition;
+
+/** "Reports for clients" may become "client reports" or "clients' reports", but not back, and not so as to make a title. */
+function isSameWay(own: Tie, now: Tie): boolean {
+  if (wayOf(own.by) === wayOf(now.by)) return true;
+  if (/^(?:kind|of)$/.test(now.by) && /^(?:of|for|from)$/.test(own.by))
+    return now.by === 'kind' || !!now.isOwner;
+  return now.by === 'kind' && /^(?:in|on)$/.test(own.by) && !isListedRole(own.on?.key ?? '');
+}
 
 const DEEPEST = 12;
 
@@ -46,21 +59,13 @@ const headOf = (words: Word[], line: Line): Word | undefined =>
   words.findLast((word) => !isJoiner(word) && !words.some((other) => other === tieOf(word, line).on)) ??
   words[0];
 
-/** "On night shifts, gave reports" may become "Gave reports on night shifts". */
-function movesFromFront(said: Word, written: Word, { source, rewrite }: Comparison): boolean {
-  const [own, now] = [source.phraseOf(said), rewrite.phraseOf(written)];
-  const isFronted = own?.words[0]?.index === 0 && source.nounPhraseOf(said)?.head === said;
-  return isFronted && own.preposition === now?.preposition && now.words.at(-1) === rewrite.words.at(-1);
-}
-
 /** Whether a link hangs on the same words in both texts, in the same way, all the way up to its main deed. */
 function hangsAlike(link: Link, comparison: Comparison, depth = 0): boolean {
   const { source, rewrite, linkOf } = comparison;
   const [said, written] = [headOf(link.said, source), headOf(link.written, rewrite)];
   if (!said || !written || depth > DEEPEST) return false;
-  if (movesFromFront(said, written, comparison)) return true;
   const [own, now] = [tieOf(said, source), tieOf(written, rewrite)];
-  if (!isSameWay(own.by, now.by)) return false;
+  if (!isSameWay(own, now)) return false;
   if (!own.on || !now.on) return own.on === now.on;
   const above = linkOf.get(now.on);
   // What followed "reports for clients" may follow "client reports".
@@ -81,7 +86,7 @@ function joinBefore([first]: Word[], line: Line, { linkOf }: Comparison, spared:
     if (!word || spared.has(word)) continue;
     if (linkOf.has(word) || !isJoiner(word)) return { on: word, by: [...marks].sort().join() };
     if (word.part !== 'determiner' && word.part !== 'pronoun' && word.key !== 'then')
-      marks.add(word.key === 'about' ? 'on' : word.stem);
+      marks.add(word.key === 'about' ? 'on' : wayOf(word.stem));
   }
   marks.delete('and');
   marks.delete('be');

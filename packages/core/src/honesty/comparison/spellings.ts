@@ -5,6 +5,7 @@ import {
   isActionNoun,
   isFunctionWord,
   isJoined,
+  isPastForm,
   lemmaOf,
   phraseKey,
   verbOf,
@@ -39,7 +40,12 @@ const synonymsIn = (line: Line, side: Side): Spelling[] =>
   SENSES[side](line)
     .filter(
       ({ value, words }) =>
-        words.length > 1 || value.isVerb === !!words[0]?.verb || words[0]?.part === 'preposition',
+        words.length > 1 ||
+        value.isVerb === !!words[0]?.verb ||
+        (value.isVerb &&
+          isPastForm(words[0]?.key ?? '') &&
+          line.words[(words[0]?.index ?? 0) - 1]?.key === 'and') ||
+        words[0]?.part === 'preposition',
     )
     .map(({ value, words }) => ({ key: `sense ${value.sense}`, words }));
 

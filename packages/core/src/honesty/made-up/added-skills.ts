@@ -23,6 +23,9 @@ export function isAddedSkill(first: Word, term: Term | undefined, comparison: Co
   const phrase = rewrite.nounPhraseOf(first)?.words ?? [];
   const [opener] = phrase;
   if (!opener || phrase.some((word) => isContent(word) && hasKin(word))) return false;
+  // Words that name no known skill may tell of any deed that has gone.
+  if (!term && source.deeds.some(({ word, role }) => role === 'main' && word.index > 0 && !hasKin(word)))
+    return false;
   const before = rewrite.words[opener.index - 1];
   const lead = before?.lower ?? '';
   if (

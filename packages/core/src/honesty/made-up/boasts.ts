@@ -61,6 +61,11 @@ const BOASTS: [kind: WithheldKind, claims: string, excuses: string][] = [
     'whole, entire, everyone, everybody, all over, country, world, wide, across, all the, all our, all of',
   ],
   [
+    'role',
+    'independently, single handedly, singlehandedly, solely, sole, unassisted, unsupervised, autonomously',
+    'alone, myself, own, only, solo, just, me, nobody, no, without, one, mine, independent, sole, in charge',
+  ],
+  [
     'outcome',
     `award winning, best selling, top performing, top rated, top ranked, high performing, industry leading, world class,
     best in class, state of the art, cutting edge, record breaking, record setting, record time, groundbreaking,
@@ -75,6 +80,25 @@ const BOASTS: [kind: WithheldKind, claims: string, excuses: string][] = [
 const findBoasts = phraseFinder(
   BOASTS.map(([kind, claims, excuses]) => [claims, { kind, excusesIn: wordFinder(excuses) }]),
 );
+
+const wholesIn = wordFinder('all, whole, entire, every, across, throughout');
+
+/** "For my squad" has become "for the whole division": the writer's own corner has gone, and the whole of something else has come. */
+export const newReaches: Rule = ({ source, rewrite, hasKin }) => {
+  const corner = source.phrases
+    .flatMap(({ objects }) => objects)
+    .find(({ words, head }) => /^(?:my|our|one)$/.test(words[0]?.lower ?? '') && !hasKin(head));
+  if (!corner || wholesIn(source).length) return [];
+  return wholesIn(rewrite).flatMap((word) => {
+    const whole = rewrite.nounPhraseOf(rewrite.words[word.index + 1] ?? word);
+    const isTime =
+      rewrite.rates.some(({ words }) => words.includes(word)) ||
+      /^(?:day|night|shift|week|year)$/.test(whole?.head.key ?? '');
+    if (!whole || isTime || whole.words.filter(isContent).some(hasKin)) return [];
+    const span = { start: word.start, end: whole.end };
+    return finding('scope', span, `The original says ${quote(source, corner)}, not ${quote(rewrite, span)}.`);
+  });
+};
 
 /** A reach or a quality, unless the source has words that may mean as much. */
 export const newBoasts: Rule = ({ source, rewrite, linkOf, confirmed }) =>

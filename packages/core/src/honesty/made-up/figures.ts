@@ -2,12 +2,13 @@ import { addTo } from '../../lists';
 import type { Comparison } from '../comparison';
 import type { Amount } from '../line';
 import type { Finding } from '../verdict';
+import { CREDIT_TESTS } from './credit';
 import { finding, quote } from './finding';
 import { MEASURE_TESTS } from './measures';
 import { MOST_COMPARED, PLACE_TESTS } from './places';
 
 function faultOf(amount: Amount, own: Amount, comparison: Comparison): string | undefined {
-  for (const test of [...MEASURE_TESTS, ...PLACE_TESTS]) {
+  for (const test of [...MEASURE_TESTS, ...PLACE_TESTS, ...CREDIT_TESTS]) {
     const why = test(amount, own, comparison);
     if (why) return why;
   }

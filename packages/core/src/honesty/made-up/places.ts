@@ -1,5 +1,5 @@
 import { countOf } from '../../lists';
-import { wordSet, type Deed, type Word } from '../../text';
+import type { Deed, Word } from '../../text';
 import type { Amount, Line } from '../line';
 import { quote, sourceOf, withNoun, type FigureTest } from './finding';
 
@@ -71,28 +71,5 @@ const takesOthersDeed: FigureTest = (amount, own, comparison) => {
   );
 };
 
-const APART = wordSet('also separate separately meanwhile');
-
-/** "Cut complaints 18% by rewording the greeting", where the source tells of the two apart. */
-const gainsCause: FigureTest = ({ words: [first] }, { words: [ownFirst] }, comparison) => {
-  const { source, rewrite, placeOf } = comparison;
-  if (!first || !ownFirst) return undefined;
-  const [clause, ownClause] = [rewrite.clauseOf(first), source.clauseOf(ownFirst)];
-  const ownSentence = source.clauses
-    .filter(({ sentence }) => sentence === ownClause.sentence)
-    .flatMap(({ words }) => words);
-  const causes = rewrite.deeds.flatMap((deed) => {
-    if (deed.role === 'means' && deed.parent?.clause === clause) return [deed.clause];
-    return deed.clause === clause && deed.role === 'accompanying' && deed.parent ? [deed.parent.clause] : [];
-  });
-  const told = causes.flatMap(({ words }) => words).flatMap((word) => sourceOf(word, comparison) ?? []);
-  const isSaidApart = ownSentence.some(({ key }) => APART.has(key));
-  const isApart = (word: Word) =>
-    placeOf(word) !== placeOf(ownFirst) || (isSaidApart && !ownSentence.includes(word));
-  return (
-    countOf(told, isApart) > told.length / 2 && 'The original does not say that the one caused the other.'
-  );
-};
-
-/** Whose figure it is: its deed, its date, its whole and its cause. */
-export const PLACE_TESTS = [takesOthersPlace, takesWhole, takesOthersDeed, gainsCause];
+/** Whose figure it is: its deed, its date and its whole. */
+export const PLACE_TESTS = [takesOthersPlace, takesWhole, takesOthersDeed];

@@ -1,4 +1,5 @@
-import { lemmaOf, wordSet, type Word } from '../../text';
+import { lemmaOf, wordSet, type NounPhrase, type Word } from '../../text';
+import { isContent } from '../comparison';
 import { spanOver, wordFinder, type Line } from '../line';
 import { finding, quote, type Rule } from './finding';
 
@@ -11,10 +12,13 @@ export const reversals: Rule = ({ source, rewrite, links, linkOf }) => {
   const denies = (line: Line) => line.words.some(isNegator) || avoidingIn(line).length > 0;
   const followsNegator = ([first]: Word[], { words }: Line) =>
     words.slice((first?.index ?? 0) - 1, first?.index).some(isNegator);
+  const isUndone = ([first]: Word[], { words }: Line) =>
+    first?.gap === '-' && /^(?:de|un|anti)$/.test(words[first.index - 1]?.lower ?? '');
   const flipped = links
     .filter(
       ({ said, written }) =>
         (followsNegator(said, source) && !denies(rewrite)) ||
+        (isUndone(said, source) && !isUndone(written, rewrite) && said[0]?.lower === written[0]?.lower) ||
         (followsNegator(written, rewrite) && !denies(source)),
     )
     .map(({ written }) => spanOver(written));
@@ -39,6 +43,30 @@ export const reversals: Rule = ({ source, rewrite, links, linkOf }) => {
     finding('negation', span, `The original says the opposite about ${quote(rewrite, span)}.`),
   );
 };
+
+/** "No preventable accidents" has become "no accidents". Under a denial, each word that goes makes the claim bigger. */
+export const widerDenials: Rule = ({ source, rewrite, linkOf, hasKin }) =>
+  rewrite.nounPhrases.flatMap((phrase) => {
+    const said = linkOf.get(phrase.head)?.said.at(-1);
+    const own = said && source.nounPhraseOf(said);
+    const isDenied = ({ words: [first] }: NounPhrase, { words }: Line) =>
+      !!first && words.slice(Math.max(0, first.index - 1), first.index + 1).some(isNegator);
+    if (!own || !isDenied(own, source) || !isDenied(phrase, rewrite)) return [];
+    const gone = [...own.words, ...(own.relative?.words ?? [])].filter(
+      (word) =>
+        isContent(word) &&
+        word.part !== 'number' &&
+        !isNegator(word) &&
+        !hasKin(word) &&
+        word.key !== 'single',
+    );
+    const isReworded = [phrase, ...phrase.phrases, ...(phrase.relative ? [phrase.relative] : [])].some(
+      ({ words }) => words.some((word) => isContent(word) && !isNegator(word) && !hasKin(word)),
+    );
+    return gone.length && !isReworded
+      ? [finding('scope', phrase, `The original says this only with ${quote(source, spanOver(gone))}.`)]
+      : [];
+  });
 
 const RISING = wordSet('increase raise grow boost lift');
 const FALLING = wordSet('cut reduce lower decrease');

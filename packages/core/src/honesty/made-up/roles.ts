@@ -1,5 +1,4 @@
-import { wordSet, type Deed, type Word } from '../../text';
-import { isContent } from '../comparison';
+import { wordSet, type Deed } from '../../text';
 import { spanOver, wordFinder, type Line } from '../line';
 import { finding, quote, sourceOf, type Rule } from './finding';
 
@@ -52,17 +51,21 @@ export const takenOver: Rule = (comparison) => {
   });
 };
 
-/** The rewrite keeps all that the source says, and tells of another deed besides. An offer is no deed. */
-export const newDeeds: Rule = ({ source, rewrite, linkOf, hasKin, confirmed }) => {
-  if (!source.deeds.length || !source.words.filter(isContent).every((word) => linkOf.has(word))) return [];
-  const isNew = (word: Word) => !hasKin(word) && !confirmed.flat().includes(word);
+const WATCHING = wordSet('observe shadow sit attend ride');
+const DOING = wordSet('conduct perform do hold host deliver give teach execute carry handle');
+
+/** "Sat in on interviews" has become "Conducted interviews". */
+export const onlookerActs: Rule = ({ source, rewrite, linkOf }) => {
+  const [watched, ...others] = source.deeds.filter(({ role }) => role === 'main');
+  const share = sharesIn(source).find(({ words }) => words[0] === watched?.word);
+  if (!watched || !share || !WATCHING.has(watched.base) || others.length || rewrite.limits.length) return [];
   return rewrite.deeds
-    .filter(({ clause }) => !/\b(?:would|will|can|hope)\b|['’](?:d|ll)\b/.test(clause.text))
-    .filter(
-      ({ role, objects, clause }) =>
-        role === 'main' && objects.length > 0 && clause.words.filter(isContent).every(isNew),
-    )
-    .map(({ word: { start }, clause: { end } }) =>
-      finding('role', { start, end }, `The original does not say ${quote(rewrite, { start, end })}.`),
+    .filter(({ word, base, role }) => role === 'main' && DOING.has(base) && !linkOf.has(word))
+    .map(({ word }) =>
+      finding(
+        'role',
+        word,
+        `The original says ${quote(source, spanOver(share.words))}, which is less than ${quote(rewrite, word)}.`,
+      ),
     );
 };

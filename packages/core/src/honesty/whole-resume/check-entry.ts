@@ -8,7 +8,7 @@ import { newWordsIn } from './check-names';
 import { asNewLine, checkSentence, isBetter, isNew } from './check-sentence';
 import { allMadeUp, withFindings, type CheckedLine } from './checked';
 import { datesOf, headOf, sentencesIn, wholeTextOf, type Original } from './original';
-import { indexByWords, stemsOf } from './word-index';
+import { indexByWords, stemsOf } from '../word-index';
 
 /** The share of a text's words that another has. */
 function shareIn(text: string, other: string): number {

@@ -6,7 +6,7 @@ import { isCredential } from '../made-up';
 import type { Verdict } from '../verdict';
 import { allMadeUp, type CheckedLine } from './checked';
 import type { Original, Passage } from './original';
-import { indexByWords, stemsOf, type WordIndex } from './word-index';
+import { indexByWords, stemsOf, type WordIndex } from '../word-index';
 
 /** Tools merge lines, so a line may have a few sources. */
 const FOR_LINE = { most: 3, leastGain: 2 };

@@ -8,7 +8,7 @@ import { finding, isCredential } from '../made-up';
 import type { Verdict } from '../verdict';
 import { findingsOf, withFindings, type CheckedLine } from './checked';
 import type { Original } from './original';
-import { stemsOf } from './word-index';
+import { stemsOf } from '../word-index';
 
 const LEVEL = /\b(?:basic|beginner|elementary|conversational|intermediate|limited|some|familiar|learning)\b/i;
 

@@ -6,7 +6,7 @@ import type { Verdict } from '../verdict';
 import { checkAgainst } from './check-sentence';
 import { findingsOf, withFindings, type CheckedLine } from './checked';
 import type { Original } from './original';
-import { stemsOf } from './word-index';
+import { stemsOf } from '../word-index';
 
 const FOR_SUMMARY = { most: 8, leastGain: 1 };
 

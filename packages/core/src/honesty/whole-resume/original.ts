@@ -9,8 +9,8 @@ import {
   type Section,
 } from '../../resume';
 import { lazy, phraseKey } from '../../text';
-import { LONGEST_TEXT } from '../check-rewrite';
-import { indexByWords, stemsOf, type WordIndex } from './word-index';
+import { LONGEST_TEXT } from '../in-parts';
+import { indexByWords, stemsOf, type WordIndex } from '../word-index';
 
 /** A field of the original, or one sentence of it. */
 export interface Passage {

@@ -194,6 +194,11 @@ describe('a word that cannot be shown to be ordinary', () => {
   );
 });
 
+it('hides a school, but not the subject that was read with it', () => {
+  const { hide } = maskFor('Dana Field', 'Chemistry, Pellam University');
+  expect(hide('Tutored chemistry at Pellam')).toBe('Tutored chemistry at [EMPLOYER_A]');
+});
+
 describe('an employer', () => {
   const hide = (role: object, text: string) => createMask(buildResume({ roles: [role] }), []).hide(text);
 
@@ -246,6 +251,13 @@ describe('what only looks private', () => {
     'Maintain server uptime above target',
     'Senior Barista and Store Manager',
     'Signed each Bill of Lading',
+    'Built Tableau dashboards and set up Shopify',
+    'Cut shafts on the Okuma lathe',
+    'Calibrated Baxter 6201 pumps',
+    'Closed the books at year end',
+    'Earned a B.S. and an M.Ed. while teaching',
+    'Filed Form W-2 for staff',
+    'Trained each new tanner',
   ])('stays: %s', (text) => expect(maskFor('Will Tanner').hide(text)).toBe(text));
 
   it('keeps an unknown product that the posting asks for, but not an employer', () => {
@@ -280,6 +292,13 @@ describe('a name that the resume’s fields do not give', () => {
     General Electric Technician | General
     Home Depot Sales Associate | Depot
     Joined Salesforce as an analyst | Salesforce
+    Worked on Veltrane machines | Veltrane
+    Repaired Veltrane pumps | Veltrane
+    Sold Veltrane 300 pumps | Veltrane
+    Trained staff on Veltrane's software | Veltrane
+    Ran the Oracle account | Oracle
+    Called on Oracle every month | Oracle
+    Assisted B.A. Kowal | B.A
     Paired with Ruby on the night shift | Ruby
     Promoted last March | March
     promoted last march | march

@@ -52,10 +52,12 @@ const STREET =
 const POSTCODE = /\b(?:[A-Z]{1,2}\d[A-Z\d]? \d[A-Z][A-Z\d]|[A-Z]\d\d [A-Z]\d\w\w)\b/g;
 const CONTEXT = 40;
 
-/** A standard, a level, a release, a shift, or a maker with its model: "ISO 9001:2015", "Kenworth T680". */
+/** A standard, a level, a release, a degree, a shift, or a maker with its model: "ISO 9001:2015", "Kenworth T680". */
 const DESIGNATIONS = new RegExp(
   [
-    `\\b(?:ISO|IEC|IEEE|ANSI|ASTM|NFPA|NIST|OSHA|EPA|CFR|RFC|CVE|CPT|ICD|ASC|COVID|Form|Fortune|port|(?:Windows |SQL )Server|Excel|Office|QuickBooks)[ -]\\d[\\dA-Z]{0,4}(?:[.:-]\\d{1,5})?\\b`,
+    `\\b(?:ISO|IEC|IEEE|ANSI|ASTM|NFPA|NIST|OSHA|EPA|CFR|RFC|CVE|CPT|ICD|ASC|COVID|Fortune|port|(?:Windows |SQL )Server|Excel|Office|QuickBooks)[ -]\\d[\\dA-Z]{0,4}(?:[.:-]\\d{1,5})?\\b`,
+    `(?<![\\w.])(?:[ABM]\\.(?:[AS]|Sc|Ed|Eng|[BF]\\.A)|Ph\\.?D|[BM](?:Sc|Eng))\\b(?!\\.?\\w|\\. [A-Z])\\.?`,
+    `\\bForm (?:[A-Z]{1,2}-)?\\d[\\dA-Z]{0,4}(?:-[\\dA-Z]{1,4})?\\b`,
     `\\b(?:Level|Year|Grade|Class|Tier|Phase|Type) \\d\\b|\\b[01]\\d[03]0(?: to |-)[01]\\d[03]0\\b`,
     `(?<=\\b(?:an?|on|their|using) )[A-Z][a-z]+ (?![FCAS]Y|[QH]\\d)[A-Z]{1,2}-?\\d{1,3}\\b`,
   ].join('|'),

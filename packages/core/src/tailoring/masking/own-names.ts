@@ -2,7 +2,7 @@ import { LEGAL_FORMS, type Entry, type Resume } from '../../resume';
 import { isFunctionWord, isPossessive, tokenize, verbOf, type Token } from '../../text';
 import { findTerms, wordUse } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
-import { isGeneric, PUBLIC_WORDS } from './common-words';
+import { isGeneric, isMostlyName, PUBLIC_WORDS } from './common-words';
 import { titleLengthAt } from './job-titles';
 import { spanOfWord, type PrivateKind, type PrivateSpan } from './spans';
 
@@ -49,6 +49,16 @@ function misplacedEmployersOf({ title, organization, bullets: [first] }: Entry):
   return [opening, following, stray];
 }
 
+const isOfWork = ({ key }: Token): boolean =>
+  isFunctionWord(key) || (isOrdinaryWord(key) && wordUse(key).names > 0);
+
+/** A degree's subject may have been read as part of its school: "Biology, Ohio University". */
+function withoutSubject(organization: string): string {
+  const [, subject = '', school = ''] =
+    /^([^,]+), (.*\b(?:University|College|Institute|School)\b.*)$/.exec(organization) ?? [];
+  return school && tokenize(subject).every(isOfWork) ? school : organization;
+}
+
 const formsOf = (names: string[]) =>
   names.flatMap((name) => name.split(/[(),|/·\n]| [-–—] /)).flatMap(formsOfName);
 
@@ -59,7 +69,12 @@ function formsIn({ contact, sections }: Resume, hiddenWords: string[]): [Private
   const places = [contact, ...entries].map(({ location }) => location.replace(/\b[A-Z]{2}\b/g, ''));
   return [
     ['PLACE', formsOf(places).filter((form) => !isGeneric(form))],
-    ['EMPLOYER', formsOf(entries.flatMap((entry) => [entry.organization, ...misplacedEmployersOf(entry)]))],
+    [
+      'EMPLOYER',
+      formsOf(
+        entries.flatMap((entry) => [withoutSubject(entry.organization), ...misplacedEmployersOf(entry)]),
+      ),
+    ],
     ['NAME', [...formsOfName(person), ...wordsOf(person).map(({ key }) => key)]],
     ['WORD', formsOf(hiddenWords)],
   ];
@@ -68,6 +83,15 @@ function formsIn({ contact, sections }: Resume, hiddenWords: string[]): [Private
 /** A name such as "Will" or "US" leaves the small words of a sentence alone. */
 const isSmallWord = (token: Token): boolean =>
   isFunctionWord(token.key) && token.text === token.text.toLowerCase() && !isPossessive(token);
+
+/** In a line that gives names their capitals, "each new baker" is not about Ms Baker, and hiding it would hint at her. */
+const isCommonNoun = (word: Token, text: string, previous: Token | undefined): boolean =>
+  word.text === word.key &&
+  isOrdinaryWord(word.key) &&
+  !isMostlyName(word.key) &&
+  /^\p{Lu}/u.test(text) &&
+  word.gap === ' ' &&
+  /^(?:an?|each|every|new|\d+)$/.test(previous?.key ?? '');
 
 /**
  * Builds a finder of the person's name, employers, schools and places, and of the words that they chose to hide.
@@ -93,7 +117,11 @@ export function ownNameFinder(resume: Resume, hiddenWords: string[]) {
     return words.flatMap((first, at) =>
       words.slice(at, at + longest).flatMap((last, more) => {
         const keys = keysOf(words.slice(at, at + more + 1));
-        const isOrdinary = more === 0 && (isSmallWord(first) || isSpared(first));
+        const isOrdinary =
+          more === 0 &&
+          (isSmallWord(first) ||
+            isSpared(first) ||
+            (kinds.get(keys) === 'NAME' && isCommonNoun(first, text, words[at - 1])));
         const kind = chosen.has(keys)
           ? 'WORD'
           : !isOrdinary && (kinds.get(keys) ?? (more === 0 && kindOfWord(first)));

@@ -13,6 +13,7 @@ import { GENERAL_ROLES, isListedRole, wordUse, type Term } from '../../vocabular
 import { isOrdinaryWord } from '../../vocabulary/wording';
 import { isEnglish, isGeneric, isMostlyName, PUBLIC_WORDS } from './common-words';
 import { titleLengthAt } from './job-titles';
+import { isUsedAsTool, namesInstrument } from './tools';
 import { spanOfWord, type PrivateSpan } from './spans';
 
 export interface Line {
@@ -36,7 +37,8 @@ const BEFORE_PERSON =
   wordSet(`mr mrs ms miss dr son daughter wife husband brother sister mother father mom dad
   aunt uncle cousin niece nephew grandmother grandfather named nicknamed`);
 const BEFORE_EMPLOYER = wordSet('at joined formerly');
-const NO_EMPLOYER = wordSet(`home night work risk scale least once time end close peak point cost speed height
+const NO_EMPLOYER =
+  wordSet(`home night work year month quarter day shift risk scale least once time end close peak point cost speed height
   multiple various several different local large small major`);
 
 /** "S3", "p99", "TC52". */
@@ -96,9 +98,7 @@ function isHarmlessTerm({ tokens, terms }: Line, at: number, token: Token, work:
   if (work.posting.has(token.key)) return true;
   if (!mention || isPossessive(token)) return false;
   const mayBeName = mention.isOneWord && mention.term.kind === 'tool' && /^\p{Lu}\p{Ll}+$/u.test(token.text);
-  return (
-    !mayBeName || work.skillsAndTitles.has(token.key) || /^(?:in|using|via)$/.test(tokens[at - 1]?.key ?? '')
-  );
+  return !mayBeName || work.skillsAndTitles.has(token.key) || isUsedAsTool(tokens, at);
 }
 
 /** For each token, whether it is in a job title. One word alone may be a surname: "the Miller family". */
@@ -140,7 +140,9 @@ function standingsIn(line: Line, work: WorkWords): Standing[] {
     )
       return verbOf(text) || isFunctionWord(key) ? 'harmless' : 'inName';
     if (terms[at] && isFunctionWord(key)) return 'inName';
-    return PUBLIC_WORDS.has(key) || isHarmlessTerm(line, at, token, work) ? 'inName' : 'hidden';
+    return PUBLIC_WORDS.has(key) || isHarmlessTerm(line, at, token, work) || namesInstrument(tokens, at)
+      ? 'inName'
+      : 'hidden';
   });
 }
 

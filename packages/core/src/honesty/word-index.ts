@@ -1,6 +1,6 @@
-import { addTo, countOf, maxBy } from '../../lists';
-import { findFigures } from '../../resume';
-import { isFunctionWord, tokensOf } from '../../text';
+import { addTo, countOf, maxBy } from '../lists';
+import { findFigures } from '../resume';
+import { isFunctionWord, tokensOf } from '../text';
 
 /** A search weighs only this many items, so that it costs no more in a long resume than in a short one. */
 const MOST_WEIGHED = 60;
