@@ -64,7 +64,7 @@ describe('a summary with no model', () => {
 
 describe('a model’s summary', () => {
   const review = (after: string) =>
-    reviewReply(planFor(buildResume(SKETCH), TARGET), replyWith(['1', after.replace('B.S.', '[NAME_A]')]));
+    reviewReply(planFor(buildResume(SKETCH), TARGET), replyWith(['1', after]));
   const summariesOf = (after: string) => review(after).changes.filter(({ kind }) => kind === 'summary');
 
   it('waits beside ours for the user’s yes, with sources', () => {
