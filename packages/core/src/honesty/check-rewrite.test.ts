@@ -30,6 +30,7 @@ describe('supported', () => {
     For board meetings, prepared the agenda | Prepared the agenda for board meetings
     After each shift, counted the till and locked the safe | Locked the safe and counted the till after each shift
     Was the one who had the job of ordering paper | Ordered paper
+    Answered questions from tenants | Responded to tenant inquiries
     Gave vaccines | Administered vaccines
     Fixed leaks in the roof | Repaired roof leaks
     Stocked 30 shelves a day | Stocked shelves
@@ -101,6 +102,8 @@ describe('reworded', () => {
     Wrote a script. Errors fell 30% because nobody retypes the orders | Cut errors 30% by writing a script
     Our department gets 200 invoices a week and I enter them | Entered 200 invoices a week
     Asked for $5,000 and was given it | Obtained $5,000
+    Handled AR for the clinic | Invoiced patients and collected payments for the clinic
+    Keep the books for our church | Maintained all financial records for the congregation
     I did the books by myself | Independently kept the books
     Packed over 90 boxes | Packed 90 boxes
     Called people who had not paid | Contacted customers with overdue accounts`),
@@ -152,6 +155,7 @@ describe('never supported', () => {
     Assigned the task of auditing stock | Audited stock
     Was supervisor in the warehouse | Was warehouse supervisor
     Worked in Salesforce | Worked at Salesforce
+    Took a course on Harvard | Took a Harvard course
     Had 0 safety incidents | Had safety incidents
     Wrote code and led training for 200 staff | Led training and wrote code for 200 staff
     In class, built a robot and wrote a report | Built a robot

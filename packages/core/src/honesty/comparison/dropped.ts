@@ -11,29 +11,29 @@ const paddingIn =
   basically, actually, also, as well, currently, personally, that`);
 const inOrderToIn = wordFinder('in order to');
 
-const DUTY = wordSet(
-  'responsible responsibility task tasked job duty role charge spend spent sure person one',
-);
+const DUTY = wordSet('responsible responsibility task tasked job duty role charge spend spent person one');
 const ABOUT_DUTY = wordSet(`had have has it that who where which time made make work worked include included
   including involve involved consist consisted related relating main primary key other ongoing regular
   various many much most lot good great deal big always also`);
 
 /** "Was the one who had the job of": an opening that speaks only of having a duty, up to the verb that names it. */
 function preambleOf({ words }: Line): Word[] {
-  // "Worked for the person managing payroll" tells of another's duty.
-  const isEmpty = (word: Word) =>
-    /^(?:for|with|by|from)$/.test(word.key)
-      ? DUTY.has(words[word.index - 1]?.key ?? '')
-      : isJoiner(word) || DUTY.has(word.key) || ABOUT_DUTY.has(word.lower);
+  const isEmpty = (word: Word) => isJoiner(word) || DUTY.has(word.key) || ABOUT_DUTY.has(word.lower);
   const end = words.findIndex((word) => !isEmpty(word));
   const [preamble, deed] = [words.slice(0, Math.max(0, end)), words[end]];
   const namesDeed =
     !!deed && (isGerund(deed.lower) || (!!deed.verb && /^(?:to|who|that)$/.test(preamble.at(-1)?.key ?? '')));
-  // "One of those who" had only a part.
-  const isShared = preamble.some(
-    ({ key, index }) => key === 'one' && words[index + 1]?.key === 'of' && words[index + 2]?.key !== 'my',
-  );
-  return namesDeed && !isShared && preamble.some(({ key }) => DUTY.has(key)) ? preamble : [];
+  // "Worked for the person managing payroll" tells of another's duty, and "one of the people" of a shared one.
+  const person = preamble.findLastIndex(({ key }) => key === 'person' || key === 'one');
+  const isOwn =
+    person < 0 ||
+    /^(?:i )?(?:was|am) the (?:person|one)$/.test(
+      preamble
+        .slice(0, person + 1)
+        .map(({ lower }) => lower)
+        .join(' '),
+    );
+  return namesDeed && isOwn && preamble.some(({ key }) => DUTY.has(key)) ? preamble : [];
 }
 
 /** "Stocked 30 shelves" and "cut waste by 9%" are as true without the figure. "Refunds under $50" is not. */

@@ -8,6 +8,8 @@ interface Tie {
   on: Word | undefined;
   by: string;
   isOwner?: boolean;
+  /** "Leaks in the roof", unlike "a certificate in AWS". */
+  isPlace?: boolean;
 }
 
 const verbOver = (word: Word, line: Line): Word | undefined => line.clauseOf(word).deeds.at(-1)?.word;
@@ -34,7 +36,12 @@ function tieOf(word: Word, line: Line): Tie {
   const [first] = noun.words;
   const beside = first && !followsBreak(first) ? line.words[first.index - 1] : undefined;
   if (beside && line.nounPhraseOf(beside)) return { on: beside, by: 'beside' };
-  if (phrase) return { on: phrase.follows?.head ?? verb, by: phrase.preposition };
+  if (phrase)
+    return {
+      on: phrase.follows?.head ?? verb,
+      by: phrase.preposition,
+      isPlace: /^[io]n (?:the|my|our) /.test(phrase.text),
+    };
   return { on: verb, by: verb && word.index < verb.index ? 'subject' : 'object' };
 }
 
@@ -49,7 +56,16 @@ function isSameWay(own: Tie, now: Tie): boolean {
   if (wayOf(own.by) === wayOf(now.by)) return true;
   if (/^(?:kind|of)$/.test(now.by) && /^(?:of|for|from)$/.test(own.by))
     return now.by === 'kind' || !!now.isOwner;
-  return now.by === 'kind' && /^(?:in|on)$/.test(own.by) && !isListedRole(own.on?.key ?? '');
+  return now.by === 'kind' && !!own.isPlace && !isListedRole(own.on?.key ?? '');
+}
+
+/** Where "responded to" stands for "answered", what follows the "to" is its object. */
+function tieAmong(word: Word, line: Line, { linkOf }: Comparison): Tie {
+  const tie = tieOf(word, line);
+  const preposition = line.phraseOf(word)?.words[0];
+  const isVerbs =
+    !!tie.on?.verb && !!preposition && linkOf.has(tie.on) && linkOf.get(preposition) === linkOf.get(tie.on);
+  return isVerbs && tie.by === preposition.lower ? { ...tie, by: 'object' } : tie;
 }
 
 const DEEPEST = 12;
@@ -64,7 +80,7 @@ function hangsAlike(link: Link, comparison: Comparison, depth = 0): boolean {
   const { source, rewrite, linkOf } = comparison;
   const [said, written] = [headOf(link.said, source), headOf(link.written, rewrite)];
   if (!said || !written || depth > DEEPEST) return false;
-  const [own, now] = [tieOf(said, source), tieOf(written, rewrite)];
+  const [own, now] = [tieAmong(said, source, comparison), tieAmong(written, rewrite, comparison)];
   if (!isSameWay(own, now)) return false;
   if (!own.on || !now.on) return own.on === now.on;
   const above = linkOf.get(now.on);

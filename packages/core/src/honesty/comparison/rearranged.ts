@@ -23,7 +23,10 @@ function swapped(text: string): string[] {
   const verbs = words.filter((word) => word.index > 0 && isDeed(word));
   const [second] = verbs;
   const and = second && words[second.index - 1];
-  const leans = limits.length > 0 || deeds.some(({ role, byWriter }) => role !== 'main' || !byWriter);
+  const leans =
+    limits.length > 0 ||
+    words.some(({ part, key }) => part === 'linker' || key === 'as' || key === 'by') ||
+    deeds.some(({ role, byWriter }) => role !== 'main' || !byWriter);
   if (!second || verbs.length > 1 || and?.key !== 'and' || and.index < 2 || leans) return [];
   return [
     asSentence(`${text.slice(second.start)} and ${opening(text.slice(0, and.start).replace(/,? $/, ''))}`),

@@ -94,7 +94,8 @@ export const newReaches: Rule = ({ source, rewrite, hasKin }) => {
     const isTime =
       rewrite.rates.some(({ words }) => words.includes(word)) ||
       /^(?:day|night|shift|week|year)$/.test(whole?.head.key ?? '');
-    if (!whole || isTime || whole.words.filter(isContent).some(hasKin)) return [];
+    if (!whole || isTime || !rewrite.phraseOf(whole.head) || whole.words.filter(isContent).some(hasKin))
+      return [];
     const span = { start: word.start, end: whole.end };
     return finding('scope', span, `The original says ${quote(source, corner)}, not ${quote(rewrite, span)}.`);
   });

@@ -13,7 +13,7 @@ function sentenceOf({ words: [first] }: Amount, { words }: Line): Word[] {
 }
 
 const APART = wordSet('also separate separately meanwhile');
-const POINTING_BACK = wordSet('i my me it this so result then thanks afterward afterwards');
+const POINTING_BACK = wordSet('i we my me it this so result then thanks afterward afterwards');
 /** "Because fewer orders are retyped" may tell how the writer's work had its effect. These tell of another event. */
 const eventsIn = wordFinder('when, after, because of, due to');
 

@@ -17,7 +17,10 @@ const isSequel = ({ role, link, word }: Deed): boolean =>
  * are all accounted for, and the rest of the rewrite has used up its words.
  */
 export const newClauses: Rule = ({ source, rewrite, linkOf, hasKin, confirmed }) => {
-  if (!source.deeds.length) return [];
+  // "Handled AR" may be spelled out as several deeds.
+  const isKept = ({ role, objects }: Deed) =>
+    role !== 'main' || objects.every(({ words }) => words.filter(isContent).some(hasKin));
+  if (!source.deeds.length || !source.deeds.every(isKept)) return [];
   const vouched = new Set(confirmed.flat());
   const isNew = (word: Word) => !hasKin(word) && !vouched.has(word);
   // The "lenses" of "edged lenses and sent lens orders" says a word of the source a second time.
