@@ -38,6 +38,7 @@ const LAYERS = [
   'posting',
   'evidence',
   'scoring',
+  'ranking',
   'honesty',
   'tailoring',
   'preparing',
@@ -72,7 +73,7 @@ const APP_BANS = [
   upwards('server|cli'),
   {
     regex:
-      '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|rare-words|proofreading|vocabulary|posting|evidence|scoring|tailoring|preparing|honesty))',
+      '^@honest-resume/(documents/(read|write)|core/(text|parsing|recognition|rare-words|proofreading|vocabulary|posting|evidence|scoring|ranking|tailoring|preparing|honesty))',
     allowTypeImports: true,
     message: 'This would join the first load: reach it through src/on-demand.',
   },

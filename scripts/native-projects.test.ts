@@ -73,7 +73,10 @@ describe('the iOS project', () => {
       NSAllowsArbitraryLoads: false,
       NSAllowsLocalNetworking: true,
     });
-    expect(Object.keys(readPlist(iosFile('HonestResume.entitlements')))).toEqual([]);
+    // The group is how a shared link reaches the app.
+    expect({ ...readPlist(iosFile('HonestResume.entitlements')) }).toEqual({
+      'com.apple.security.application-groups': [`group.${BUNDLE_ID}`],
+    });
   });
 
   it('declares no tracking, and nothing linked to the user', () => {
@@ -122,6 +125,12 @@ describe('the Android project', () => {
       'android.permission.INTERNET',
       'com.android.vending.BILLING',
     ]);
+  });
+
+  it('is offered for shared text and links', () => {
+    expect(readFileSync(androidFile('AndroidManifest.xml'), 'utf8')).toMatch(
+      /action\.SEND"(?:(?!<\/intent-filter)[^])*text\/plain/,
+    );
   });
 
   it('keeps its data out of backups and out of transfers to a new phone', async () => {

@@ -4,6 +4,7 @@ import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { WEB_BUILD } from '../../scripts/web-build';
+import { serveJobSites } from './job-sites';
 import { CannedModel, startServer } from './server';
 import { User } from './user';
 
@@ -22,6 +23,8 @@ interface Fixtures {
   model: InstanceType<typeof CannedModel>;
   /** The real server in local mode, new for each test. */
   server: RunningServer;
+  /** Job sites on loopback. The app may ask them only for a link that the test gives it. */
+  sites: Awaited<ReturnType<typeof serveJobSites>>;
   /** Someone on Home, on a fresh install. */
   user: User;
 }
@@ -48,9 +51,15 @@ export const test = base.extend<Fixtures>({
     rmSync(dataDir, { recursive: true, force: true });
   },
   baseURL: ({ server }, use) => use(server.url),
-  async user({ page, context, server, variables, slowdown }, use) {
+  // eslint-disable-next-line no-empty-pattern -- As above.
+  async sites({}, use) {
+    const sites = await serveJobSites();
+    await use(sites);
+    sites.close();
+  },
+  async user({ page, context, server, sites, variables, slowdown }, use) {
     // Every journey also proves that nothing crashes, and that nothing is asked of another host.
-    const ours = [server.url, variables.EXPO_PUBLIC_SENTRY_DSN].flatMap((url) =>
+    const ours = [server.url, sites.url, variables.EXPO_PUBLIC_SENTRY_DSN].flatMap((url) =>
       url ? new URL(url).origin : [],
     );
     const faults: string[] = [];

@@ -14,6 +14,7 @@ import { createServer } from 'node:http';
 import { join, resolve } from 'node:path';
 import { afterAll, beforeAll, describe, expect, test } from 'vitest';
 import { bundleCommand } from '../../../scripts/command-bundle';
+import { JOB, serveJobSites } from '../../../e2e/harness/job-sites';
 import { commandIn } from './testing/command';
 import { POSTING, RESUME } from './testing/samples';
 
@@ -30,12 +31,25 @@ beforeAll(async () => {
   writeFileSync(inFolder('posting.txt'), POSTING);
   writeFileSync(inFolder('emoji.txt'), RESUME.replace('Epic', 'Epic 🚀'));
   writeFileSync(inFolder('broken.pdf'), '%PDF-1.7\n');
-  writeFileSync(inFolder('posting.html'), `<!doctype html><p>${POSTING}`);
+  writeFileSync(inFolder('posting.html'), `<!doctype html><p>${POSTING.replaceAll('\n', '<br>')}`);
   mkdirSync(inFolder('folder.pdf'));
   linkSync(inFolder('resume.txt'), inFolder('same-file.txt'));
   await bundleCommand(inFolder('dist'));
 }, 60_000);
 afterAll(() => rmSync(folder, { recursive: true }));
+
+test('rank takes links and files, names each, and goes on past one that cannot be had', async () => {
+  const sites = await serveJobSites();
+  const [link, closed] = [`${sites.url}/greenhouse`, `${sites.url}/closed`];
+  const args = `rank resume.txt ${link} ${closed} posting.html posting.txt`;
+  const [shown, json] = await Promise.all([run(args), run(`${args} --json`)]).finally(sites.close);
+  expect(shown).toMatchObject({ code: 2, stderr: expect.stringContaining(`${closed}: This page is gone`) });
+  expect(shown.stdout).toMatch(/^Your line of work\n +1\. posting\.html\n +Medical Assistant/);
+  expect(shown.stdout).toMatch(/Salesforce +Asked for by \d postings/);
+  const [saved, plain, fetched] = JSON.parse(json.stdout).postings;
+  expect(saved).toEqual({ ...plain, file: 'posting.html' });
+  expect(fetched).toMatchObject({ file: link, title: JOB.title, standing: 'otherWork' });
+});
 
 describe('score', () => {
   test('shows the parts, the terms and the lines that lost points, without color in a pipe', async () => {
@@ -195,8 +209,11 @@ test.each([
   ['score dist', 'it is a folder'],
   ['score broken.pdf', 'broken.pdf: This file is damaged'],
   ['score - --posting -', 'Only one input'],
-  ['score resume.txt --posting -', 'Standard input: This is not a posting'],
-  ['score resume.txt --posting posting.html', 'posting.html: This is not a posting in plain text'],
+  [
+    'score resume.txt --posting -',
+    'Standard input: This file has no text in it. Choose another file, or paste the posting.',
+  ],
+  ['rank resume.txt broken.pdf', 'broken.pdf: This file is damaged'],
   ['score resume.txt --\u001B[2J', "unknown option '--\uFFFD[2J'"],
   ['export resume.txt --out resume.rtf', '.pdf, .docx, .txt, .json'],
   ['export resume.txt --out absent/resume.pdf', 'Could not write'],

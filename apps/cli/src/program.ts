@@ -8,7 +8,8 @@ import { harmless } from './terminal/print';
 const RESUME =
   'a PDF, Word, OpenDocument, RTF, text, Markdown or JSON Resume file, a photo, or - for standard input';
 const ANYWAY = ['--anyway', 'go on with a file that does not look like a resume'] as const;
-const POSTING = 'the job posting, as a text file, or - for standard input';
+const POSTING =
+  'the job posting: a link, a saved page, a PDF, Word or text file, a screenshot, or - for standard input';
 const MODEL = 'a GGUF file, a hub name, a server\'s URL, or "none" (default: downloads one, once)';
 
 const EXIT_CODES = `
@@ -66,6 +67,18 @@ function addScore(program: Command): void {
       ),
     )
     .action(onDemand(() => import('./commands/score')));
+}
+
+function addRank(program: Command): void {
+  program
+    .command('rank')
+    .description('list postings by how well they fit, and the missing skills that come up most')
+    .argument('<resume>', RESUME)
+    .argument('<postings...>', 'links, saved pages, PDF, Word or text files, or screenshots')
+    .option(...ANYWAY)
+    .option('--json', 'print JSON')
+    .addHelpText('after', examples('rank resume.pdf postings/*'))
+    .action(onDemand(() => import('./commands/rank')));
 }
 
 function addTailor(program: Command): void {
@@ -189,6 +202,6 @@ export function createProgram(): Command {
         'serve --local',
       )}\n${EXIT_CODES}`,
     );
-  for (const add of [addScore, addTailor, addLetter, addExport, addCheck, addServe]) add(program);
+  for (const add of [addScore, addRank, addTailor, addLetter, addExport, addCheck, addServe]) add(program);
   return program;
 }

@@ -3,6 +3,8 @@ import { execFileSync } from 'node:child_process';
 import { copyFileSync, existsSync, rmSync } from 'node:fs';
 import { join } from 'node:path';
 import { Platform } from 'react-native';
+import { redirectSystemPath } from '@/app/+native-intent';
+import { JOB, serveJobSites } from '../../../e2e/harness/job-sites';
 import { BULLETS, MISSING_SKILL, POSTING, PRIVATE, RESUME } from '../../../e2e/harness/texts';
 import { phone } from './testing/phone';
 import { startServer, storeKitPurchase } from './testing/server';
@@ -64,6 +66,31 @@ it('imports, scores, adds a number, and still has it all after a restart', async
   await sees('Trained 37 new hires');
   await press('View Original');
   await sees(RESUME);
+});
+
+it('saves a shared link for free, and tailors for it after a restart', async () => {
+  const sites = await serveJobSites();
+  let app = await launch();
+  await pasteResume();
+  await app.unmountAsync();
+
+  phone.received = [{ shareType: 'text', value: `Look at this job: ${sites.url}/greenhouse` }];
+  app = await launch(redirectSystemPath({ path: 'honestresume://expo-sharing' }));
+  await press('Save for free');
+  await sees('Not tailored yet');
+  expect(phone.received).toEqual([]);
+  expect(sites.requests).toHaveLength(1);
+  sites.close();
+
+  await app.unmountAsync();
+  await launch('/postings');
+  await press(new RegExp(`${JOB.title}.*Not tailored yet`));
+  await sees(`${sites.url}/greenhouse`);
+  await getPlan();
+  await sees(/^Uses 1 of your/);
+  await press('Tailor');
+  await press('Agree and tailor');
+  await sees('Tailored Review');
 });
 
 it('gets a plan, tailors, and shares and prints the PDF', async () => {

@@ -25,7 +25,6 @@ const environmentSchema = z.object({
   HONEST_RESUME_QUEUE: wholeNumber.default(2),
   HF_ENDPOINT: z.url('must be a URL').default('https://huggingface.co'),
   SENTRY_DSN: sentryDsn.optional(),
-  EXPO_PUBLIC_SENTRY_DSN: sentryDsn.optional(),
 });
 
 export type Environment = z.infer<typeof environmentSchema>;

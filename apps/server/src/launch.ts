@@ -93,7 +93,7 @@ async function serveProduction(app: FastifyInstance, api: Api, { host, port }: S
 async function serveLocally(
   app: FastifyInstance,
   { api, models, store, webRoot }: { api: Api; models: ModelSource } & NonNullable<Setup['local']>,
-  { host, port, environment }: Setup,
+  { host, port }: Setup,
 ) {
   const access = createLocalAccess(host);
   app.addHook('onRequest', access.refuseStrangers);
@@ -103,7 +103,7 @@ async function serveLocally(
     await paired.register(apiRoutes, api);
     await paired.register(localRoutes, { store, models });
   });
-  if (webRoot) await app.register(webApp, { root: webRoot, sentryDsn: environment.EXPO_PUBLIC_SENTRY_DSN });
+  if (webRoot) await app.register(webApp, { root: webRoot });
   return access.addresses(await listen(app, { host, port, servesApp: true }));
 }
 

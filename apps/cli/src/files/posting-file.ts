@@ -1,26 +1,22 @@
-import { InputError } from '@honest-resume/core/errors';
-import { readPosting } from '@honest-resume/core/posting';
-import type { Target } from '@honest-resume/core/posting';
-import { readDocument } from '@honest-resume/documents/read';
+import { readPosting, type Target } from '@honest-resume/core/posting';
+import { fetchPage, readPostingFile } from '@honest-resume/documents/read';
+import { tell } from '../terminal/print';
 import { blame, readBytes } from './inputs';
 
-/** The reader's own advice is for a resume, which may be in forms that a posting may not. */
-async function postingText(bytes: Uint8Array): Promise<string> {
-  try {
-    const document = await readDocument(bytes);
-    if (document.kind === 'text') return document.text;
-  } catch (error) {
-    if (!(error instanceof InputError)) throw error;
-  }
-  throw new InputError(
-    'posting-not-text',
-    'This is not a posting in plain text. Save its text as a .txt file, or paste it with "--posting -".',
-  );
-}
+const LINK = /^https?:\/\//i;
 
-export async function loadPosting(path: string, title?: string): Promise<Target> {
-  const bytes = await readBytes(path);
-  return postingText(bytes)
-    .then((text) => readPosting(text, { title }))
-    .catch(blame(path));
+/** `source` is a link, a file or standard input. */
+export async function loadPosting(source: string, title?: string): Promise<Target> {
+  const file = LINK.test(source)
+    ? await fetchPage(source).catch(blame(source))
+    : { bytes: await readBytes(source) };
+  return readPostingFile(file, async (document) => {
+    const { readingOrder, layout } = await (
+      await import('../read-resume')
+    ).parseOrRecognize(document, file.bytes);
+    if (layout.textInImages) tell(`${source} was read from a picture, so a word or a figure may be wrong.`);
+    return readingOrder;
+  })
+    .then((posting) => readPosting(posting.text, { ...posting, title: title || posting.title }))
+    .catch(blame(source));
 }

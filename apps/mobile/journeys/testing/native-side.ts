@@ -76,6 +76,8 @@ const STAND_INS = {
     }),
   },
   'expo-sharing': {
+    getSharedPayloads: () => phone.received,
+    clearSharedPayloads: () => void (phone.received = []),
     shareAsync: async (path: string, { mimeType }: { mimeType: string }) =>
       void phone.shared.push({ path, mimeType }),
   },

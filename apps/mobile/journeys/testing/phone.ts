@@ -9,6 +9,8 @@ export const phone = {
   /** The file that the user picks next. */
   picked: undefined as string | undefined,
   shared: [] as { path: string; mimeType: string }[],
+  /** What another app has shared to ours. */
+  received: [] as { shareType: 'text' | 'url'; value: string }[],
   printed: [] as string[],
   camera: 'not-determined' as 'not-determined' | 'authorized' | 'denied',
   allowsCamera: true,

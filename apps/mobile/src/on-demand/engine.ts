@@ -5,6 +5,7 @@ export * from '@honest-resume/core/parsing';
 export * from '@honest-resume/core/posting';
 export * from '@honest-resume/core/preparing';
 export * from '@honest-resume/core/proofreading';
+export * from '@honest-resume/core/ranking';
 export * from '@honest-resume/core/recognition';
 export * from '@honest-resume/core/requirements';
 export * from '@honest-resume/core/scoring';

@@ -1,1 +1,1 @@
-export { preloadPdfReader, readDocument } from '@honest-resume/documents/read';
+export { fetchPage, preloadPdfReader, readDocument, readPostingFile } from '@honest-resume/documents/read';

@@ -1,3 +1,4 @@
+import type { Target } from '@honest-resume/core/posting';
 import type { Tailoring } from '@honest-resume/core/tailoring';
 import { and, desc, eq, exists, isNotNull, isNull, or, sql } from 'drizzle-orm';
 import { timesOf } from './change-times';
@@ -107,6 +108,13 @@ export async function failInterrupted(db: Database): Promise<void> {
 
 export const readApplication = async (db: Database, id: string): Promise<Application | undefined> =>
   db.select().from(applications).where(eq(applications.id, id)).get();
+
+/** What a posting asks for, without the rest of its snapshot. */
+export async function readTarget(db: Database, id: string): Promise<Target | undefined> {
+  const target = sql<string>`${applications.snapshot} -> '$.target'`;
+  const row = await db.select({ target }).from(applications).where(eq(applications.id, id)).get();
+  return row && (JSON.parse(row.target) as Target);
+}
 
 /** The applications that may be for a posting, results first and then the newest. */
 export async function listLikePosting(

@@ -27,6 +27,7 @@ export { default as FileTextIcon } from 'lucide-react-native/icons/file-text';
 export { default as HashIcon } from 'lucide-react-native/icons/hash';
 export { default as ImagesIcon } from 'lucide-react-native/icons/images';
 export { default as InfoIcon } from 'lucide-react-native/icons/info';
+export { default as LinkIcon } from 'lucide-react-native/icons/link';
 export { default as ListChecksIcon } from 'lucide-react-native/icons/list-checks';
 export { default as LockIcon } from 'lucide-react-native/icons/lock';
 export { default as MailIcon } from 'lucide-react-native/icons/mail';

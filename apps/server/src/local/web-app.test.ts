@@ -28,7 +28,7 @@ test.each([
     'content-type': expect.stringContaining(type),
     'cache-control': expect.stringContaining(caching),
     'content-encoding': 'gzip',
-    'content-security-policy': expect.stringContaining("connect-src 'self' blob: data:;"),
+    'content-security-policy': expect.stringContaining("connect-src 'self' blob: data: https: http:;"),
     'x-content-type-options': 'nosniff',
   });
 });

@@ -9,25 +9,23 @@ import { isPageRequest } from './local-access';
 /** Expo puts a hash of the content in the name of each bundle and asset. */
 const HASHED_FILE = /[.-][0-9a-f]{32}(@\dx)?\.\w+$/;
 
-/** The page can reach no other server but Sentry, and that only where it was built to. */
-function contentSecurityPolicy(sentryDsn: string | undefined): string {
-  return [
-    "default-src 'self'",
-    "script-src 'self' 'wasm-unsafe-eval'",
-    // React Native for Web writes its styles into the page.
-    "style-src 'self' 'unsafe-inline'",
-    ...['img', 'font', 'media'].map((kind) => `${kind}-src 'self' blob: data:`),
-    // PDFs are shown and printed from blobs.
-    ...['worker', 'frame', 'object'].map((kind) => `${kind}-src 'self' blob:`),
-    `connect-src 'self' blob: data:${sentryDsn ? ` ${new URL(sentryDsn).origin}` : ''}`,
-    "base-uri 'self'",
-    "form-action 'self'",
-    "frame-ancestors 'self'",
-  ].join('; ');
-}
+/** The page runs and shows only what is its own. */
+const POLICY = [
+  "default-src 'self'",
+  "script-src 'self' 'wasm-unsafe-eval'",
+  // React Native for Web writes its styles into the page.
+  "style-src 'self' 'unsafe-inline'",
+  ...['img', 'font', 'media'].map((kind) => `${kind}-src 'self' blob: data:`),
+  // PDFs are shown and printed from blobs.
+  ...['worker', 'frame', 'object'].map((kind) => `${kind}-src 'self' blob:`),
+  // A posting's link may be to any site, and the browser fetches it itself.
+  "connect-src 'self' blob: data: https: http:",
+  "base-uri 'self'",
+  "form-action 'self'",
+  "frame-ancestors 'self'",
+].join('; ');
 
-export const webApp: FastifyPluginAsync<{ root: string; sentryDsn?: string }> = async (app, options) => {
-  const policy = contentSecurityPolicy(options.sentryDsn);
+export const webApp: FastifyPluginAsync<{ root: string }> = async (app, options) => {
   await app.register(compress, { globalDecompression: false });
   await app.register(serveStatic, { root: resolve(options.root), serve: false, cacheControl: false });
 
@@ -37,7 +35,7 @@ export const webApp: FastifyPluginAsync<{ root: string; sentryDsn?: string }> = 
     // The app's screens have addresses of their own, and all are drawn by the one page.
     if (!isFile && path !== '' && !isPageRequest(request)) return sendFailure(reply, failure('not-found'));
     return reply
-      .header('content-security-policy', policy)
+      .header('content-security-policy', POLICY)
       .header('cache-control', HASHED_FILE.test(path) ? 'public, max-age=31536000, immutable' : 'no-cache')
       .sendFile(isFile ? path : 'index.html');
   });

@@ -2,7 +2,7 @@ export { draftWithFigure, withFigureCorrected } from './numbers/draft-with-figur
 export type { FigureUnit, Period } from './numbers/place';
 export type { UserFigure } from './numbers/typed-figure';
 export { numberPrompts, type NumberPrompt } from './numbers/number-prompts';
-export { PART_NAMES, PART_WEIGHTS, PARTS } from './parts';
+export { PART_NAMES, PART_WEIGHTS, PARTS, shareOf } from './parts';
 export { scoreResume, scoreTotal, type ScoreInput } from './score';
 export * from './score-types';
 export { defaultTargetTitle, targetForTitle } from './title-target';

@@ -5,6 +5,9 @@ const PRIVACY = {
   'Your resume stays on your device': [
     'Reading, scoring and exporting all happen on your device. There is no account. Resumes are kept out of your phone’s cloud backups; Settings offers a backup file instead.',
   ],
+  'A posting’s link': [
+    'When you paste or share a link, your device fetches that one page itself, without your cookies. The site sees your IP address, as it would in a browser. It gets nothing of your resume, and our server never sees the link.',
+  ],
   'What tailoring sends': [
     'Only when you tailor or write a letter, and only after you have agreed: the text that is to be worded, and the posting’s title and key terms. “What will be sent” shows the exact text first. Your answer to “Why this employer?” is never sent.',
     'Ordinary words, known skills, job titles and quantities are sent. Everything else is replaced with a placeholder and put back on your device: your name, contact details, employers, schools and places, other people’s and companies’ names, and dates.',

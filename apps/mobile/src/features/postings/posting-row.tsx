@@ -48,7 +48,7 @@ export const PostingRow = memo(function PostingRow({
         disabled={!done && !retryWith}
         onPress={() => router.push(done ? `/application/${id}` : `/resume/${retryWith}/tailor?retry=${id}`)}
       >
-        <ScoreRing score={scoreAfter} size={48} />
+        <ScoreRing score={status === 'untailored' ? application.scoreBefore : scoreAfter} size={48} />
         <Stack gap="xs" grow>
           <Statement title={headlineOf(application)} detail={subtitle} />
           {!!note && (

@@ -10,7 +10,7 @@ import { Choice } from '@/ui/choice';
 import { EmptyState } from '@/ui/empty-state';
 import { Field } from '@/ui/field';
 import { BriefcaseIcon } from '@/ui/icons';
-import { Stack } from '@/ui/layout';
+import { Row, Stack } from '@/ui/layout';
 import { columnStyle } from '@/ui/pane';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
@@ -63,7 +63,7 @@ export function PostingsScreen() {
       <EmptyState
         icon={BriefcaseIcon}
         title="No applications yet"
-        message={`${resumeId ? 'Tailor this resume' : 'Open a resume and tailor it'} to a posting. Each application is kept here with the exact resume you sent.`}
+        message={`${resumeId ? 'Tailor this resume to a posting' : 'Add a posting by its link, text or file'}. Each application is kept here with the exact resume you sent.`}
       />
     );
 
@@ -73,15 +73,7 @@ export function PostingsScreen() {
       title="Postings"
       parent={resumeId ? `/resume/${resumeId}` : '/'}
       actions={found.length > 0 && <ExportTable applications={found} />}
-      footer={
-        resumeId && (
-          <Button
-            kind="primary"
-            label="Tailor to Posting"
-            onPress={() => router.push(`/resume/${resumeId}/tailor`)}
-          />
-        )
-      }
+      footer={<Footer resumeId={resumeId} canCompare={inView(applications, 'saved').length > 1} />}
     >
       <FlatList
         data={found}
@@ -103,5 +95,19 @@ export function PostingsScreen() {
         <DeleteSheet application={deleting} onDeleted={reload} onClose={() => setDeleting(undefined)} />
       )}
     </Screen>
+  );
+}
+
+function Footer({ resumeId, canCompare }: { resumeId?: string; canCompare: boolean }) {
+  return (
+    <Row wrap>
+      {canCompare && <Button grow label="Compare" onPress={() => router.push('/compare')} />}
+      <Button
+        grow
+        kind="primary"
+        label={resumeId ? 'Tailor to Posting' : 'Add a posting'}
+        onPress={() => router.push(resumeId ? `/resume/${resumeId}/tailor` : '/posting/new')}
+      />
+    </Row>
   );
 }

@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
 import * as engine from '@/on-demand/engine';
-import { NO_EDITS, readDraft, withoutTerm, withTerm, withText, wordingsIn } from './posting-draft';
+import { NO_EDITS, readDraft, withInput, withoutTerm, withTerm, withText, wordingsIn } from './posting-draft';
 
 const POSTING =
   'Forklift Operator\n\nRequirements:\n- Experience with forklifts and pallet jacks\n- Experience with cycle counts and inventory control in a busy warehouse';
@@ -45,4 +45,17 @@ it('takes commas to part the terms that the user adds', () => {
     'NetSuite',
     'health and safety',
   ]);
+});
+
+const LINK = 'https://jobs.example/1';
+
+it.each([
+  ['pasted alone', { text: '' }, `Seen this? ${LINK}`, { text: '', link: LINK }],
+  ['pasted over a posting', { text: POSTING, title: 'Driver' }, LINK, { text: '', link: LINK }],
+  ['still being typed', { text: LINK }, `${LINK}2`, { text: `${LINK}2` }],
+  ['added to a posting', { text: OTHER }, `${OTHER} ${LINK}`, { text: `${OTHER} ${LINK}` }],
+  ['followed by its text', { text: '', link: LINK }, POSTING, { text: POSTING, link: LINK }],
+  ['of the posting before', { text: POSTING, link: LINK }, OTHER, { text: OTHER }],
+])('a link %s', (_, draft, text, expected) => {
+  expect(withInput(engine, draft, text)).toEqual(expected);
 });

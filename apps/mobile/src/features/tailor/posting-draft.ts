@@ -10,6 +10,8 @@ export interface PostingDraft {
   title?: string;
   company?: string;
   edits?: TermEdits;
+  /** With no text, it has yet to be fetched. */
+  link?: string;
 }
 
 export const NO_EDITS: TermEdits = { dismissedIds: [], added: [] };
@@ -36,6 +38,14 @@ export function withText(draft: PostingDraft, text: string): PostingDraft {
   return isTyped || isAddedTo || isReworked || likeness >= SAME_POSTING ? { ...draft, text } : { text };
 }
 
+/** A link that is pasted over the whole field, or shared, starts a posting of its own. */
+export function withInput(engine: Engine, draft: PostingDraft, text: string): PostingDraft {
+  const link = engine.linkIn(text);
+  const isTyped = Math.abs(text.length - draft.text.length) <= TYPED_LENGTH;
+  const isPasted = !isTyped && (!draft.text.trim() || text.trim() === link);
+  return link && isPasted ? { text: '', link } : withText(draft, text);
+}
+
 /** "SAP, Oracle, and NetSuite" is three terms, and "health and safety" is one. */
 export const wordingsIn = (typed: string): string[] =>
   typed
@@ -59,8 +69,8 @@ export function withoutTerm(engine: Engine, { added, dismissedIds }: TermEdits, 
   };
 }
 
-export function draftOf({ postingText, title, company, snapshot }: Application): PostingDraft {
-  return { text: postingText, title, company, edits: snapshot.target.edits };
+export function draftOf({ postingText, title, company, link, snapshot }: Application): PostingDraft {
+  return { text: postingText, title, company, link: link || undefined, edits: snapshot.target.edits };
 }
 
 interface PostingReading {
@@ -71,7 +81,7 @@ interface PostingReading {
 }
 
 export function readDraft(engine: Engine, { text, title, company, edits }: PostingDraft): PostingReading {
-  if (!text.trim()) return { title: '', company: '' };
+  if (!text.trim() || text.trim() === engine.linkIn(text)) return { title: '', company: '' };
   try {
     const unedited = engine.readPosting(text, {
       title: title?.trim() || undefined,

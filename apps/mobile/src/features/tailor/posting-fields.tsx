@@ -1,10 +1,12 @@
 import type { Resume } from '@honest-resume/core/resume';
+import { useEngine } from '@/on-demand';
 import { Button } from '@/ui/button';
 import { Field } from '@/ui/field';
 import { FileTextIcon } from '@/ui/icons';
 import { Stack } from '@/ui/layout';
 import { SAMPLE_POSTING, SAMPLE_RESUME } from '../sample/sample';
-import { withText } from './posting-draft';
+import { withInput } from './posting-draft';
+import { PostingSource } from './posting-source';
 import type { TailorFlow } from './use-tailor-flow';
 
 const LONGEST_NAME = 200;
@@ -12,19 +14,21 @@ const LONGEST_NAME = 200;
 const isSample = ({ contact }: Resume) => !!contact.email && SAMPLE_RESUME.includes(contact.email);
 
 export function PostingFields({ flow, resume }: { flow: TailorFlow; resume: Resume }) {
+  const engine = useEngine();
   const { draft, changeDraft, reading, problem } = flow;
-  const setText = (text: string) => changeDraft((old) => withText(old, text));
+  const setText = (text: string) => changeDraft((old) => withInput(engine, old, text));
   return (
     <Stack>
       <Field
         label="Job description"
-        placeholder="Paste the whole posting here"
+        placeholder="Paste the whole posting here, or its link"
         tall
-        folded={!!reading.target}
+        folded={!!reading.target || !!draft.link}
         value={draft.text}
         problem={problem}
         onChangeText={setText}
       />
+      <PostingSource draft={draft} changeDraft={changeDraft} />
       {!draft.text && isSample(resume) && (
         <Button label="Use the sample posting" icon={FileTextIcon} onPress={() => setText(SAMPLE_POSTING)} />
       )}

@@ -2,8 +2,10 @@ import type { Target } from '@honest-resume/core/posting';
 import type { Plan } from '@honest-resume/core/tailoring';
 import type { Engine } from '@/on-demand';
 import { thisMonth } from '@/platform/clock';
+import type { NewApplication } from '@/storage/applications';
 import type { SavedResume } from '@/storage/resumes';
 import type { Snapshot } from '@/storage/schema';
+import { postingIdOf } from './known-posting';
 
 /** All that a score against a posting depends on. */
 export const snapshotOf = (
@@ -17,3 +19,26 @@ export const planFor = (engine: Engine, saved: SavedResume, target: Target): Pla
     hiddenWords: saved.hiddenWords,
     meanings: engine.meanings,
   });
+
+export interface CheckedPosting {
+  saved: SavedResume;
+  postingText: string;
+  link?: string;
+  target: Target;
+}
+
+export function applicationFor(
+  engine: Engine,
+  { saved, postingText, link, target }: CheckedPosting,
+): NewApplication {
+  const snapshot = snapshotOf(saved, target);
+  return {
+    id: postingIdOf(postingText),
+    resumeId: saved.id,
+    createdAt: Date.now(),
+    scoreBefore: engine.scoreTotal(snapshot, engine.meanings),
+    postingText,
+    link,
+    snapshot,
+  };
+}

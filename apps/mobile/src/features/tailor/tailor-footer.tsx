@@ -3,7 +3,7 @@ import type { Application } from '@/storage/applications';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
 import { formatDay } from '@/ui/format';
-import { Rule } from '@/ui/layout';
+import { Row, Rule } from '@/ui/layout';
 import { Footnote } from '@/ui/text';
 import type { TailorFlow } from './use-tailor-flow';
 import { failureWarning, obstacleOf, Warning } from './warnings';
@@ -32,7 +32,7 @@ export function TailorFooter({ flow }: { flow: TailorFlow }) {
   const { attempt, request } = flow;
   return (
     <>
-      <ErrorNotice error={request.error} />
+      <ErrorNotice error={request.error ?? flow.saving.error} />
       {attempt?.status === 'done' ? (
         <Tailored flow={flow} earlier={attempt} />
       ) : (
@@ -49,12 +49,18 @@ function NotYetTailored({ flow }: { flow: TailorFlow }) {
     <>
       {warning && <Warning {...warning} />}
       {!obstacle && <Cost flow={flow} />}
-      <Button
-        kind="primary"
-        label={warning && !obstacle ? 'Try again' : 'Tailor'}
-        disabled={!flow.plan || !!obstacle}
-        onPress={flow.tailor}
-      />
+      <Row wrap>
+        {flow.canSave && (
+          <Button grow label="Save for free" busy={flow.saving.isPending} onPress={flow.save} />
+        )}
+        <Button
+          grow
+          kind="primary"
+          label={warning && !obstacle ? 'Try again' : 'Tailor'}
+          disabled={!flow.plan || !!obstacle}
+          onPress={flow.tailor}
+        />
+      </Row>
     </>
   );
 }

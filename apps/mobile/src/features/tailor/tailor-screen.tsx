@@ -1,5 +1,6 @@
 import { TAILORING_DEADLINE_MS } from '@honest-resume/core/contract';
-import { useLocalSearchParams } from 'expo-router';
+import { useLocalSearchParams, type Href } from 'expo-router';
+import type { ReactNode } from 'react';
 import { useSavedResume } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { EyeIcon, LockIcon } from '@/ui/icons';
@@ -16,20 +17,36 @@ import { ModelNote } from './model-note';
 import { PostingFields } from './posting-fields';
 import { SentSheet } from './sent-sheet';
 import { TailorFooter } from './tailor-footer';
+import { usePostingDraft } from './use-posting-draft';
 import { useTailorFlow, type TailorFlow } from './use-tailor-flow';
 
 export function TailorScreen() {
   const { id, retry } = useLocalSearchParams<{ id: string; retry?: string }>();
-  const resume = useSavedResume(id);
+  const posting = usePostingDraft(id, retry);
+  return <PostingCheck title="Tailor to Posting" parent={`/resume/${id}`} resumeId={id} posting={posting} />;
+}
+
+interface PostingCheckProps {
+  title: string;
+  parent: Href;
+  resumeId: string;
+  posting: ReturnType<typeof usePostingDraft>;
+  /** Between the posting and its check. */
+  children?: ReactNode;
+}
+
+/** A posting's fields and its free check against one resume, from which it is saved or tailored. */
+export function PostingCheck({ title, parent, resumeId, posting, children }: PostingCheckProps) {
+  const resume = useSavedResume(resumeId);
   const { content } = resume.saved;
-  const flow = useTailorFlow(resume.saved, retry);
+  const flow = useTailorFlow(resume.saved, posting);
   const { reading, request, sheet } = flow;
   const wide = useIsWide();
 
   return (
     <Screen
-      title="Tailor to Posting"
-      parent={`/resume/${id}`}
+      title={title}
+      parent={parent}
       aside={wide && <ResumePaper resume={content} />}
       footer={
         request.isPending ? <Button label="Cancel" onPress={request.cancel} /> : <TailorFooter flow={flow} />
@@ -40,7 +57,8 @@ export function TailorScreen() {
       ) : (
         <>
           <PostingFields flow={flow} resume={content} />
-          <UnderTheFields flow={flow} resumeId={id} />
+          {children}
+          <UnderTheFields flow={flow} resumeId={resumeId} />
         </>
       )}
       {sheet && reading.target && (

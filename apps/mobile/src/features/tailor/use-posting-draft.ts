@@ -9,8 +9,11 @@ export type ChangeDraft = (change: (draft: PostingDraft) => PostingDraft) => unk
 
 const EMPTY: PostingDraft = { text: '' };
 
-/** Retrying an earlier request starts from its posting, in a draft of its own, so that the usual draft is kept. */
-export function usePostingDraft(resumeId: string, retriedId: string | undefined) {
+/**
+ * A saved posting opens in a draft of its own, so that the resume's usual draft is kept. So does one that is added
+ * or shared, which has no resume yet.
+ */
+export function usePostingDraft(resumeId: string | undefined, retriedId: string | undefined) {
   const { db } = useStorage();
   const { data: start } = useSuspenseQuery({
     queryKey: ['retried-posting', retriedId],
@@ -24,5 +27,10 @@ export function usePostingDraft(resumeId: string, retriedId: string | undefined)
     (edit) => update((old) => edit(old ?? start)),
     [update, start],
   );
-  return { draft: draft ?? start, changeDraft, discardDraft: () => update(() => null) };
+  return {
+    draft: draft ?? start,
+    isEdited: draft !== null,
+    changeDraft,
+    discardDraft: () => update(() => null),
+  };
 }

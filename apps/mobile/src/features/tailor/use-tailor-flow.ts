@@ -1,3 +1,4 @@
+import type { Target } from '@honest-resume/core/posting';
 import { router } from 'expo-router';
 import { useMemo, useState } from 'react';
 import { useEngine } from '@/on-demand';
@@ -8,16 +9,17 @@ import { readDraft } from './posting-draft';
 import { useAttempt } from './use-attempt';
 import { useConnection } from './use-connection';
 import { useConsent } from './use-consent';
-import { usePostingDraft } from './use-posting-draft';
+import type { usePostingDraft } from './use-posting-draft';
+import { useSavePosting } from './use-save-posting';
 import { useSettledDraft } from './use-settled-draft';
 import { useTailoring } from './use-tailoring';
 
 export type TailorFlow = ReturnType<typeof useTailorFlow>;
 
 /** The way from a pasted posting to its application: the check, a plan, consent, and the request. */
-export function useTailorFlow(saved: SavedResume, retriedId: string | undefined) {
+export function useTailorFlow(saved: SavedResume, posting: ReturnType<typeof usePostingDraft>) {
   const engine = useEngine();
-  const { draft, changeDraft, discardDraft } = usePostingDraft(saved.id, retriedId);
+  const { draft, isEdited, changeDraft, discardDraft } = posting;
   const { consented, consent } = useConsent();
   const { plan, refreshPlan } = usePlan();
   const { offline, model } = useConnection();
@@ -40,9 +42,15 @@ export function useTailorFlow(saved: SavedResume, retriedId: string | undefined)
     if (outcome.status === 'cancelled') showToast('Not charged');
     await Promise.all([refreshPlan(), refreshAttempt()]);
   });
+  const checked = (target: Target) => ({ saved, target, postingText: draft.text, link: draft.link });
+  const saving = useSavePosting(async () => {
+    showToast('Saved to Postings');
+    await discardDraft();
+    router.dismissTo('/postings');
+  });
   function send(target = currentTarget()) {
     setSheet(undefined);
-    if (target) request.start({ saved, target, postingText: draft.text, again: attempt?.status === 'done' });
+    if (target) request.start({ ...checked(target), again: attempt?.status === 'done' });
   }
 
   return {
@@ -58,6 +66,9 @@ export function useTailorFlow(saved: SavedResume, retriedId: string | undefined)
     attempt,
     paidUntil,
     request,
+    saving,
+    /** There is a posting, and it is not in Postings as it now stands. */
+    canSave: !!reading.target && (isEdited || attempt?.resumeId !== saved.id),
     /** Why this resume cannot be tailored, with a plan or without. */
     refusal: engine.obstacleToTailoring(saved.content),
     /** Of the last request, for as long as its posting is the one in the field. */
@@ -72,6 +83,10 @@ export function useTailorFlow(saved: SavedResume, retriedId: string | undefined)
       if (plan?.state !== 'active') router.navigate('/paywall');
       else if (consented) send(target);
       else setSheet('consent');
+    },
+    save() {
+      const target = currentTarget();
+      if (target) saving.start(checked(target));
     },
     agree() {
       void consent();

@@ -1,34 +1,21 @@
-import type { Target } from '@honest-resume/core/posting';
 import { useEngine, type Engine } from '@/on-demand';
-import type { SavedResume } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import { useJob } from '@/ui/use-job';
 import { useAccount } from '../plan/use-account';
 import { countPages, useExportChoices, type PageSetup } from '../resume/page-setup';
-import { postingIdOf } from './known-posting';
 import type { Outcome } from './paid-request';
 import { runTailoring, type TailoringJob } from './run-tailoring';
-import { planFor, snapshotOf } from './snapshot';
+import { applicationFor, planFor, type CheckedPosting } from './snapshot';
 
-interface TailoringInput extends Pick<TailoringJob, 'again'> {
-  saved: SavedResume;
-  postingText: string;
-  target: Target;
-}
+type TailoringInput = CheckedPosting & Pick<TailoringJob, 'again'>;
 
 function jobFor(engine: Engine, input: TailoringInput, setup: PageSetup): TailoringJob {
-  const { saved, postingText, target, again } = input;
-  const snapshot = snapshotOf(saved, target);
+  const { saved, target, again } = input;
+  const application = applicationFor(engine, input);
+  const { snapshot } = application;
   const plan = planFor(engine, saved, target);
   return {
-    application: {
-      id: postingIdOf(postingText),
-      resumeId: saved.id,
-      createdAt: Date.now(),
-      scoreBefore: engine.scoreTotal(snapshot, engine.meanings),
-      postingText,
-      snapshot,
-    },
+    application,
     again,
     content: plan.content,
     async review(reply) {

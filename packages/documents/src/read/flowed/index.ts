@@ -14,6 +14,8 @@ import { setPage } from './set-page';
 import { parseXml } from './xml';
 import { openZip } from './zip';
 
+export { readJobPage } from './read-job-page';
+
 async function pagesOf(read: (pause: Pause) => Promise<FlowedDocument>): Promise<Pages> {
   const pause = pacer();
   const document = await read(pause);

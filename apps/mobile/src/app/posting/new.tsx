@@ -1,0 +1,1 @@
+export { NewPostingScreen as default } from '@/features/tailor/new-posting-screen';

@@ -1,0 +1,2 @@
+/** Nothing can be shared to the web app. */
+export const takeSharedText = (): string => '';

@@ -1,0 +1,2 @@
+export { byFit, fitOf, scoresOf, STANDING_NAMES, type Fit } from './fit';
+export { commonGaps, demandFor } from './gaps';
