@@ -1,7 +1,7 @@
 import { lostItsMonth, type Entry, type ParseMark } from '../../resume';
 import { hasDate } from '../words/dates';
 import { isCapitals } from '../words/letters';
-import { namesWork } from '../words/names';
+import { degreeEvidence, namesWork, schoolEvidence } from '../words/names';
 import { isLink } from '../words/reach';
 import type { Fields } from './fields';
 import { isAside } from './head-text';
@@ -13,6 +13,20 @@ const isStray = ({ text }: Piece): boolean =>
   !isLink(text) &&
   text.includes(' ') &&
   (namesWork(text) || hasDate(text) || isCapitals(text) || text.length > 25);
+
+/** A school and a degree among what went after a degree's place. */
+export function degreeDoubts({ id }: Entry, extras: Piece[]): ParseMark[] {
+  const other = extras.find(({ text }) => schoolEvidence(text) > 0);
+  return other && extras.some(({ text }) => degreeEvidence(text) > 0)
+    ? [
+        {
+          key: `${id}.location`,
+          quote: other.text,
+          message: 'This may be a second degree, read as part of the first.',
+        },
+      ]
+    : [];
+}
 
 /** The guesses that went into a job's head, which its fields alone would not show. `extras` went after its place. */
 export function doubtsOf(

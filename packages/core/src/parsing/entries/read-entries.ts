@@ -7,7 +7,7 @@ import { pagesFromText } from '../text-pages';
 import { capitalizedShare } from '../words/letters';
 import { isLink } from '../words/reach';
 import { completeHeads } from './complete-heads';
-import { doubtsOf } from './doubts';
+import { degreeDoubts, doubtsOf } from './doubts';
 import { assignFields, type Fields } from './fields';
 import { groupEntries, type EntryLines } from './group-entries';
 import { judgeLines } from './head-lines';
@@ -75,6 +75,7 @@ function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, rec
       ...doubtsOf(entry, fields, extras),
       ...seamDoubts(described, entry.bullets.slice(notes.length)),
     );
+  if (reader.kind === 'education') recorder.doubts.push(...degreeDoubts(entry, extras));
   return entry;
 }
 

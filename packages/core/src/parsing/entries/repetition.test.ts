@@ -44,6 +44,20 @@ it.each([
   ['Fennel Bistro, Line Cook\tCollege Park, MD\n2018 - 2020', 'Line Cook | Fennel Bistro | 2018 | 2020'],
 ])('reads %j', (head, job) => expect(jobsIn(`${head}\n• Ran the grill.`)[0]).toBe(job));
 
+it('takes the letter that a symbol font leaves for a bullet', () =>
+  expect(jobsIn('Clerk, Orlop Foods, 2018 - 2020\nl Priced the stock.\nl Swept the floor.').slice(1)).toEqual(
+    ['- Priced the stock.', '- Swept the floor.'],
+  ));
+
+it('joins a wrapped item of a list, though it holds dates', () => {
+  const lines = [
+    'Harbor Food Bank Volunteer 2015 - 2019, Whitby Rowing Club Treasurer, Tern Island Bird Count Leader and',
+    'North Coast Choir Member',
+  ];
+  const { resume } = parsePages([page(PRINTED_TOP, column(50, 170, [['Interests', HEADING], ...lines]))]);
+  expect(resume.sections.at(-1)?.lines.map(({ text }) => text)).toEqual([lines.join(' ')]);
+});
+
 it('keeps centered certificates apart from their issuers', () => {
   const centered = (y: number, text: string) => at(150 - 2.5 * text.length, y, text);
   const lines = [

@@ -11,8 +11,9 @@ const BULLET_GLYPHS =
 export const SEPARATOR_GLYPHS = '|‖丨│•·∙◦▪●♦◆⋄◇';
 const ICON_GLYPHS = '\\p{Co}\\p{Extended_Pictographic}\\x01-\\x1f\\x7f-\\x9f\\ufffd';
 
+/** Word's symbol fonts may also leave the plain letter that their bullet is drawn on. */
 const BULLET = new RegExp(
-  `^(?:[${BULLET_GLYPHS}]+ *|[-–—−*+>~§]+(?: +|$)|[-–*](?=\\p{L})|o +(?=[\\p{Lu}\\d])|(?:\\(?\\d\\d?[.)]|\\(?(?:[a-z]|[iv]{2,4})\\)|[a-h]\\.) +(?=\\p{L}))`,
+  `^(?:[${BULLET_GLYPHS}]+ *|[-–—−*+>~§]+(?: +|$)|[-–*](?=\\p{L})|[olnqØü] +(?=[\\p{Lu}\\d])|(?:\\(?\\d\\d?[.)]|\\(?(?:[a-z]|[iv]{2,4})\\)|[a-h]\\.) +(?=\\p{L}))`,
   'u',
 );
 const ICON = new RegExp(`^(?![©®™])[${ICON_GLYPHS}]+ *`, 'u');

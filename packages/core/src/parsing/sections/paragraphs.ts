@@ -144,7 +144,10 @@ function continues(seam: Seam, wrapping: Wrapping, options: Options): boolean {
   const isAlone = row.cells.length === 1;
   const breaksOffSentence = open && aligned && isAlone && last.text.length > 40;
   if (breaksOffSentence && capitalizedShare(last.text) < 0.5) return true;
-  if (low && !isDateLine(row)) return continuesInLowerCase(seam) && !isDateLine(last);
+  // In a list, dates head nothing.
+  if (options.isList && open && full && aligned && isAlone) return true;
+  if (low && !isDateLine(row))
+    return continuesInLowerCase(seam) && ((options.isList === true && full) || !isDateLine(last));
   if (!aligned || !continuesWithCapital(seam, wrapping, options) || isDateLine(last)) return false;
   return !isDateLine(row) || (hangs && full && !ended && isAlone);
 }

@@ -22,7 +22,9 @@ function recordsOf(rows: Row[]): Cell[][] {
   let isOpen = false;
   for (const { cells, pitch = 0, size } of rows) {
     const date = cells.find(({ text }) => text.length < 35 && mayHoldDate(text));
-    if (records.length === 0 || (date && !isOpen) || (cells.length > 2 && pitch > 1.7 * size))
+    // A date centered on its record stands between two of the record's lines.
+    const isBetween = pitch > 0 && pitch < 0.9 * size;
+    if (records.length === 0 || (date && !isOpen && !isBetween) || (cells.length > 2 && pitch > 1.7 * size))
       records.push([]);
     records.at(-1)?.push(...cells);
     isOpen = /(?:[-–—]| to)$/.test(date?.text ?? '');
