@@ -293,6 +293,7 @@ describe('a name that the resume’s fields do not give', () => {
     Home Depot Sales Associate | Depot
     Joined Salesforce as an analyst | Salesforce
     Worked on Veltrane machines | Veltrane
+    Loaded cargo on Veltrane aircraft | Veltrane
     Repaired Veltrane pumps | Veltrane
     Sold Veltrane 300 pumps | Veltrane
     Trained staff on Veltrane's software | Veltrane

@@ -4,7 +4,9 @@ import { isMostlyName } from './common-words';
 /** What a maker's name stands before, or an inventor's. A client's comes before "account" or "trucks". */
 const INSTRUMENTS =
   wordSet(`method technique scale protocol catheter scanner handheld mixer oven lathe mill forklift
-  pump lift monitor analyzer switch router aircraft software machine`);
+  pump lift monitor analyzer machine`);
+/** A client has these too, so only a model number shows the name to be a maker's. */
+const FLEETS = wordSet('aircraft truck trailer switch router server');
 /** What is made with a tool. */
 const PRODUCTS =
   wordSet(`dashboard report script database pipeline model query workflow cluster server template
@@ -38,10 +40,10 @@ function placeOf(tokens: readonly Token[], at: number) {
 /** "On the Hobart mixer", "Alaris 8100 pumps". Whoever only repairs "Acme pumps" may have Acme for a client. */
 export function namesInstrument(tokens: readonly Token[], at: number): boolean {
   const { name, described, lead } = placeOf(tokens, at);
-  if (!INSTRUMENTS.has(described) || name.some(({ key }) => isMostlyName(key))) return false;
+  if (name.some(({ key }) => isMostlyName(key))) return false;
   // "Sold Acme 300 pumps" has no model in it.
   const hasModel = MODEL.test(name.at(-1)?.text ?? '') && !lead.split(' ').some((word) => GIVING.test(word));
-  return hasModel || USING.test(lead);
+  return INSTRUMENTS.has(described) ? hasModel || USING.test(lead) : hasModel && FLEETS.has(described);
 }
 
 /** Whether a known tool's name stands where that of a client or a colleague would not: "set up Shopify", "Tableau dashboards". */
