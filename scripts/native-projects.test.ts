@@ -123,6 +123,9 @@ describe('the Android project', () => {
       'android.permission.ACCESS_WIFI_STATE',
       'android.permission.CAMERA',
       'android.permission.INTERNET',
+      'android.permission.POST_NOTIFICATIONS',
+      // Reminders are set again after a restart.
+      'android.permission.RECEIVE_BOOT_COMPLETED',
       'com.android.vending.BILLING',
     ]);
   });
