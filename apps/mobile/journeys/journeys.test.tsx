@@ -126,7 +126,7 @@ it('makes a resume and a letter for one charge, and a restart at any step loses 
   async function restartAtLetter() {
     await app.unmountAsync();
     app = await launch('/postings');
-    await press(/^Retail Sales Manager/);
+    await press(/^(?!Track|Delete).*Retail Sales Manager/);
     await press(/^Cover letter/);
   }
   await pasteResume();
