@@ -64,15 +64,17 @@ test('a letter’s request holds no name, employer or date, and a lying model ge
   await expect(letterOf(user)).not.toContainText(new RegExp(`47|${MISSING_SKILL}`));
 });
 
-test('a posting becomes a resume and a letter for one charge, and no reload loses anything', async ({
+test('a link becomes a resume, a letter and notes for one charge, and no reload loses anything', async ({
   user,
   page,
   model,
+  sites,
 }) => {
   const letter = letterOf(user);
   await user.pastesResume();
-  await user.tailors(NAMED_POSTING);
+  await user.tailors(`${sites.url}/short`);
   await user.acceptsAllAndSaves();
+  const application = page.url();
   await user.press(/^Cover letter/);
   await user.type('Why this employer?', WHY);
   await page.reload();
@@ -128,6 +130,12 @@ test('a posting becomes a resume and a letter for one charge, and no reload lose
   await user.press('Start another from this');
   await expect(letter).toContainText(OWN);
 
+  await page.goto(application);
+  await user.press(/^Interview notes/);
+  await user.tap(user.button('Add a note').first());
+  await user.type('Your note', OWN);
+  await page.reload();
+  await expect(user.field('Your note')).toHaveValue(OWN);
   await page.goto('/settings');
   await user.sees('1 of 160 used');
 });
