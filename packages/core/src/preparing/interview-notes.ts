@@ -122,7 +122,11 @@ function figuresIn({ resume }: Background, work: Work[]): Point[] {
   const summary = linesOf(resume).flatMap(({ line, section }) =>
     section.kind === 'summary' ? sentencesOf(line.text) : [],
   );
-  const texts = new Set([...work, ...summary].map(({ text }) => text));
+  // A summary often repeats a line in another tense.
+  const afterVerb = (text: string) => text.slice(text.indexOf(' ')).replace(/\.$/, '');
+  const said = new Set(work.map(({ text }) => afterVerb(text)));
+  const added = summary.filter(({ text }) => !said.has(afterVerb(text)));
+  const texts = new Set([...work, ...added].map(({ text }) => text));
   const points = [...texts].flatMap((text) => {
     const figures = findFigures(text);
     const main = figures.find(({ unit }) => unit === 'percent' || unit === 'currency');
