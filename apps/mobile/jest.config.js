@@ -15,6 +15,11 @@ const project = (platform) => {
     ...preset,
     testMatch: ['<rootDir>/journeys/*.test.tsx'],
     setupFiles: [...preset.setupFiles, '<rootDir>/journeys/testing/native-side.ts'],
+    // It is exported only for `import`, which Metro asks for and Jest does not.
+    moduleNameMapper: {
+      ...preset.moduleNameMapper,
+      '^linkedom/worker$': '<rootDir>/../../node_modules/linkedom/worker.js',
+    },
     transform: {
       '\\.(ttf|bin)$': '<rootDir>/journeys/testing/path-of-asset.js',
       ...assets,
