@@ -20,6 +20,7 @@ beforeAll(async () => {
 beforeEach(() => {
   rmSync(join(phone.folder, 'honest-resume.db'), { force: true });
   phone.keychain.clear();
+  phone.purchases = [];
 });
 afterAll(() => {
   server.stop();
