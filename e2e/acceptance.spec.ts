@@ -82,7 +82,7 @@ test('4. Number prompt: entering "30%" raises quantification, and nothing was ad
 
   const expected = Object.values(BULLETS).map((bullet) => (bullet === flagged ? approved : bullet));
   await expect(user.paper().getByRole('listitem')).toContainText(expected);
-  expect((await valuesOf(page, 'Quantification'))[0]).toBeGreaterThan(before);
+  await expect.poll(async () => (await valuesOf(page, 'Quantification'))[0]).toBeGreaterThan(before);
 });
 
 test('5. Original kept: after an edit, View Original is unchanged', async ({ user, page }) => {

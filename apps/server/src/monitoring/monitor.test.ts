@@ -31,7 +31,7 @@ const { failing } = vi.hoisted(() => ({
 
 vi.mock(import('@honest-resume/core/honesty'), async (original) => {
   const real = await original();
-  return { ...real, screenRewrite: failing('check', real.screenRewrite) };
+  return { ...real, checkRewrite: failing('check', real.checkRewrite) };
 });
 vi.mock(import('../subscriptions/verify-transaction'), async (original) => {
   const real = await original();

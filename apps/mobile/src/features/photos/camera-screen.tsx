@@ -3,7 +3,7 @@ import { useMutation } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
 import { BackHandler, Linking } from 'react-native';
 import { Camera, useCameraDevice, useCameraPermission, usePhotoOutput } from 'react-native-vision-camera';
-import type { CameraScreenProps } from '@/platform/camera.types';
+import type { CameraScreenProps } from './camera.types';
 import { cropPhoto, pickPhotos } from '@/platform/pick-photos';
 import { Button, IconButton } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';

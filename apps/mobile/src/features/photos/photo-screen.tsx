@@ -4,8 +4,8 @@ import { useMutation, useQueryClient } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useEffect, useState } from 'react';
 import { preloadEngine } from '@/on-demand';
-import { camera } from '@/platform/camera';
-import type { PhotoSource } from '@/platform/camera.types';
+import { camera } from './camera';
+import type { PhotoSource } from './camera.types';
 import { pickPhotos } from '@/platform/pick-photos';
 import {
   clearPickedPhotos,

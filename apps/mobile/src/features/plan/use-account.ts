@@ -1,7 +1,7 @@
 import { useQueryClient, useSuspenseQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { z } from 'zod';
-import { appStore } from '@/platform/app-store';
+import { appStore } from './app-store';
 import { canChooseServer, defaultServerAddress } from '@/platform/default-server';
 import { vault } from '@/platform/vault';
 import { useStorage } from '@/storage/storage-context';

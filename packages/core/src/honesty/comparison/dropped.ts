@@ -1,4 +1,5 @@
 import { followsBreak, isGerund, wordSet, type Clause, type Word } from '../../text';
+import { changesIn } from '../changes';
 import { bearsOnLine, wordFinder, type Line } from '../line';
 import { isContent, isJoiner, type Comparison } from './compare';
 
@@ -57,6 +58,12 @@ function spareFigures({ source, linkOf }: Comparison): Word[] {
   });
 }
 
+/** One can be responsible for growing sales without having grown them. */
+function turnsAimToResult({ source, rewrite }: Comparison): boolean {
+  const aims = source.amounts.length > 0 ? [] : changesIn(source).filter(({ lower }) => isGerund(lower));
+  return rewrite.deeds.some(({ form, word }) => form === 'past' && aims.some(({ stem }) => stem === word.stem));
+}
+
 /** The words that have come or gone without changing the claim. */
 export function sparedWords(comparison: Comparison): Set<Word> {
   const { source, rewrite, linkOf } = comparison;
@@ -64,9 +71,9 @@ export function sparedWords(comparison: Comparison): Set<Word> {
     words.filter(({ part, stem }) => part === 'auxiliary' && stem === 'have'),
   );
   const inOrder = inOrderToIn(source).filter(({ key }) => key !== 'to');
+  const aim = turnsAimToResult(comparison) ? preambleOf(source) : [];
   const spare = [
-    ...preambleOf(source),
-    ...paddingIn(source),
+    ...[...preambleOf(source), ...paddingIn(source)].filter((word) => !aim.includes(word)),
     ...inOrder,
     ...perfects,
     ...spareFigures(comparison),

@@ -1,12 +1,10 @@
 import type { WithheldKind } from '../../contract';
 import { followsBreak, isGerund } from '../../text';
+import { CHANGING, changesIn } from '../changes';
 import { isContent } from '../comparison';
 import { phraseFinder, spanOver, wordFinder } from '../line';
 import { finding, quote, type Rule } from './finding';
 
-const CHANGING = `increase, raise, improve, boost, grow, expand, enhance, strengthen, elevate, maximize, reduce, lower,
-  decrease, minimize, eliminate, save, speed, accelerate, shorten, exceed, earn, win, prevent, foster`;
-const changesIn = wordFinder(CHANGING);
 /** These tell of a result only after the deed: "cut lumber", but "…, cutting waste". */
 const sequelsIn =
   wordFinder(`${CHANGING}, cut, lift, drive, generate, result in, lead to, contribute to, streamline,

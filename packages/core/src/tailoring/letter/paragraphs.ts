@@ -49,7 +49,7 @@ export function openingOf({ resume, target, today, meanings }: OfferInput, why: 
 
 /** Where the work was done. A job is named once, and after that is "there". */
 export function settingOf(entry: Entry, earlier: Entry[]): string {
-  if (earlier.at(-1) === entry) return earlier.length > 1 ? 'In that job' : 'In the same role';
+  if (earlier.at(-1) === entry) return earlier.length > 1 ? 'Still in that role' : 'In the same role';
   const [[title], employer] = [titlesOf(entry), employerOf(entry)];
   if (title && !(employer && earlier.includes(entry)))
     return `As ${withArticle(title)}${employer && ` at ${employer}`}`;

@@ -3,7 +3,7 @@ import { checkRewrite, type Verdict } from '../../honesty';
 import { isWorkSection, type PlacedLine } from '../../resume';
 import type { Change } from '../tailoring-types';
 import { mendSpelling, mendTyping, trimPadding } from './mend';
-import { dropSubject, leadWithVerb, matchTense } from './openings';
+import { dropSubject, leadWithVerb, matchTense, opensWithDuty } from './openings';
 import type { Rewording } from './sentence-edits';
 import { voiceOf, type Voice } from './tense';
 import { writeIn } from './write-in';
@@ -50,6 +50,8 @@ function attempt(draft: Draft, edit: Rewording | undefined, passing: Verdict['ki
 export function draftOf({ line, section, entry }: PlacedLine, usual: Voice, found: string[] = []): Draft {
   const isWork = !!entry && isWorkSection(section);
   const { id: lineId, text } = line;
+  // A duty of a job that goes on is not over, however the job's results are told.
+  const voice = usual === 'past' && entry?.endDate === 'present' && opensWithDuty(text) ? 'base' : usual;
   const draft: Draft = {
     lineId,
     text,
@@ -66,8 +68,8 @@ export function draftOf({ line, section, entry }: PlacedLine, usual: Voice, foun
     ...(isWork ? [mendTyping, dropSubject, leadWithVerb, matchTense, trimPadding] : []),
   ];
   if (text.length <= LONGEST_LINE)
-    for (const rule of rules) attempt(draft, rule(draft.text, usual), ['supported']);
-  return { ...draft, plain: draft.text, voice: isWork ? (voiceOf(draft.text) ?? usual) : undefined };
+    for (const rule of rules) attempt(draft, rule(draft.text, voice), ['supported']);
+  return { ...draft, plain: draft.text, voice: isWork ? (voiceOf(draft.text) ?? voice) : undefined };
 }
 
 /** Works a term into a draft, and says whether it fitted. */

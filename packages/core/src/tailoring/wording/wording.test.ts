@@ -24,6 +24,7 @@ describe('with no model', () => {
     'Greeted guests',
     'Responsible for training and development of staff',
     'Responsible for marketing materials',
+    'Responsible for growing sales in the region',
     'Responsible for a 20% rise in sales',
     'Responsible for the safety of 30 children',
     'Tested motors with a megger',

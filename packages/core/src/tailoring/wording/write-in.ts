@@ -66,6 +66,7 @@ const swapName: Way = (site) => {
   const followsArticle = /^an?$/.test(words[(own[0]?.index ?? 0) - 1]?.lower ?? '');
   const agrees =
     isPlural(own.at(-1)) === isPlural(named.at(-1)) &&
+    !named.some(({ key }) => isFunctionWord(key)) &&
     said.endsWith('ing') === wording.endsWith('ing') &&
     (!followsArticle || opensWithVowel(said) === opensWithVowel(wording));
   const isProperName =

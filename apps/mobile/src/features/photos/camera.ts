@@ -1,4 +1,4 @@
-import { CameraScreen } from '@/features/photos/camera-screen';
+import { CameraScreen } from './camera-screen';
 import type { Camera } from './camera.types';
 
 export const camera: Camera | undefined = { Screen: CameraScreen };

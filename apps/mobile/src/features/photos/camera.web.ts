@@ -1,5 +1,5 @@
 import type { Camera } from './camera.types';
-import { askForPictures } from './pick-photos.web';
+import { askForPictures } from '@/platform/pick-photos.web';
 
 /** A computer's browser would only open its file picker. */
 export const camera: Camera | undefined = matchMedia('(pointer: coarse)').matches
