@@ -154,7 +154,10 @@ test('Cancel is free, stops the model and keeps the posting', async ({ user, mod
   await expect.poll(() => model.stopped).toBeTruthy();
 });
 
-test('a server that answers after a minute has failed at 55 s, and one tap retries', async ({ user, page }) => {
+test('a server that answers after a minute has failed at 55 s, and one tap retries', async ({
+  user,
+  page,
+}) => {
   await user.pastesPosting();
   await user.subscribes();
   await page.clock.install();

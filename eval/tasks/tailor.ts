@@ -17,9 +17,10 @@ export async function answer({ text, title, posting }: { text: string; title: st
   const reply = await tailorLines(plan.content, await model());
   if (reply.status !== 'done') throw new Error(`Tailoring ${reply.status}: ${reply.code}`);
   const { changes, missingSkills } = reviewReply(plan, reply);
+  const tailored = withAllAccepted(resume, changes);
   return {
-    text: writeText(withAllAccepted(resume, changes)),
-    summary: changes.find(({ kind, question }) => kind === 'summary' && !question)?.after,
+    text: writeText(tailored),
+    summary: tailored.sections.find(({ kind }) => kind === 'summary')?.lines[0]?.text,
     missingSkills: missingSkills.flatMap((skill) => skill.split(' or ')),
     questions: questionsFor(resume, matchTerms(resume, target.terms, meanings)).map((question) => ({
       term: question.wording,

@@ -1,7 +1,7 @@
 import { provenMatches, type Evidence, type Meanings, type TermMatch } from '../evidence';
 import { addTo } from '../lists';
 import { keyTermOf, type Target } from '../posting';
-import { hasFigure, linesOf, type Line, type Resume } from '../resume';
+import { linesOf, type Line, type Resume } from '../resume';
 import { findTerms } from '../vocabulary';
 import { applyEdits } from './apply';
 import { cutBullets, spareBullets } from './selection/choose-bullets';
@@ -10,6 +10,7 @@ import { Cutter } from './selection/cuts';
 import { orderBullets, orderSections, orderSkills } from './selection/order';
 import { splitsOf } from './selection/split';
 import { bestFirst, scalesFor, type Scales } from './selection/weigh';
+import { staleOpeningOf } from './summary/opening';
 import { summaryChange, writeSummary } from './summary/write-summary';
 import type { Change } from './tailoring-types';
 import { draftOf, hasWording, rewordingOf, type Draft } from './wording/drafts';
@@ -35,15 +36,6 @@ export interface Offer {
   /** With their evidence in the lines as split. */
   matches: TermMatch[];
 }
-
-const A_RESULT = 0.6;
-
-/** What a new summary replaces: all of the old one, except bullets that tell of a result. */
-const openingOf = ({ sections }: Resume, { weigh }: Scales): Line[] =>
-  (sections.find(({ kind }) => kind === 'summary')?.lines ?? []).filter(
-    (line) =>
-      line.prose || !hasFigure(line.text) || /\byears\b/i.test(line.text) || weigh(line).strength < A_RESULT,
-  );
 
 function draftsOf(resume: Resume, matches: TermMatch[], stays: (line: Line) => boolean): Map<string, Draft> {
   const found = new Map<string, string[]>();
@@ -91,7 +83,8 @@ export function offerFor(input: OfferInput): Offer {
   const resume = applyEdits(input.resume, splits);
   const matches = inParts(provenMatches(input.resume, target.terms, meanings), splits, meanings);
   const scales = scalesFor({ ...input, resume, matches });
-  const old = openingOf(resume, scales);
+  const replaceable = staleOpeningOf(resume, scales);
+  const old = replaceable ?? [];
 
   const tools = { scales, meanings, cutter: new Cutter(matches, old) };
   const { cutter } = tools;
@@ -111,7 +104,7 @@ export function offerFor(input: OfferInput): Offer {
     ))
       drafts.delete(lineId);
 
-  const sentences = writeSummary({ ...input, resume, matches, scales, drafts });
+  const sentences = replaceable ? writeSummary({ ...input, resume, matches, scales, drafts }) : [];
   const summary = sentences.length > 0 ? [summaryChange(sentences, old)] : [];
   const lost = summary.flatMap(({ after }) =>
     onlyIn(old, [...matches, ...skillsIn(resume, old, meanings)]).filter(

@@ -162,7 +162,9 @@ const asDeed: Way = (text, { deed, terms, wording, key }) => {
   // Many lone nouns have drifted from their verbs: "operated a crane" is not operations, nor "delivered savings" delivery.
   const isTelling =
     deed !== undefined &&
-    (deed.length > 1 || wording.endsWith('ing') || (terms.length > 0 && /ions?$/.test(wording)));
+    (deed.length > 1 ||
+      (wording.endsWith('ing') && !terms.some(({ everyday }) => everyday?.includes(wording.toLowerCase()))) ||
+      (terms.length > 0 && /ions?$/.test(wording)));
   // From a deed to one name of a skill, and from that to a third, is a step too many.
   const isMainName = terms.some(({ name }) => phraseKey(name) === key);
   const own = deed?.join(' ');

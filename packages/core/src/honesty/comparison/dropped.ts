@@ -61,7 +61,9 @@ function spareFigures({ source, linkOf }: Comparison): Word[] {
 /** One can be responsible for growing sales without having grown them. */
 function turnsAimToResult({ source, rewrite }: Comparison): boolean {
   const aims = source.amounts.length > 0 ? [] : changesIn(source).filter(({ lower }) => isGerund(lower));
-  return rewrite.deeds.some(({ form, word }) => form === 'past' && aims.some(({ stem }) => stem === word.stem));
+  return rewrite.deeds.some(
+    ({ form, word }) => form === 'past' && aims.some(({ stem }) => stem === word.stem),
+  );
 }
 
 /** The words that have come or gone without changing the claim. */

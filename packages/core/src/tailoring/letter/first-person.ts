@@ -1,6 +1,7 @@
 import { readLine } from '../../text';
-import { replaced, uncapitalized, withoutStop } from '../wording/sentence-edits';
+import { capitalized, replaced, uncapitalized, withoutStop } from '../wording/sentence-edits';
 import { inVoice, voiceOf } from '../wording/tense';
+import { isWellFormed } from '../wording/well-formed';
 
 const WORDS = { fewest: 4, most: 34 };
 
@@ -21,7 +22,13 @@ export function inFirstPerson(line: string, isOver: boolean): Telling | undefine
   const text = withoutSplice(withoutStop(line));
   const { words, opening } = readLine(text);
   const isOneSentence = !/[.!?:] /.test(text.replace(/\b(?:\p{Lu}\.)+|\b(?:etc|e\.g|i\.e|vs)\./gu, ''));
-  if (!isOneSentence || words.length < WORDS.fewest || words.length > WORDS.most) return undefined;
+  if (
+    !isOneSentence ||
+    !isWellFormed(capitalized(text)) ||
+    words.length < WORDS.fewest ||
+    words.length > WORDS.most
+  )
+    return undefined;
   if (words[0]?.text === 'I') return ['I', text.slice(2)];
   if (/^(?:responsible for|in charge of) /i.test(text))
     return [isOver ? 'I was' : 'I am', uncapitalized(text)];

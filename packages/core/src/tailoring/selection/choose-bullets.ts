@@ -1,26 +1,25 @@
 import { countOf } from '../../lists';
 import { hasFigure } from '../../resume';
-import { isFunctionWord, phraseKey, tokensOf } from '../../text';
+import { isFunctionWord, phraseKey, readLine, tokensOf, wordSet } from '../../text';
+import { findTerms } from '../../vocabulary';
 import type { Change } from '../tailoring-types';
 import type { CutReason, Cutter } from './cuts';
+import { holdsScraps } from './split';
 import { bestFirst, type WeighedJob, type WeighedLine } from './weigh';
 
-/** Below this strength a line is filler, unless the posting asks for that very thing. */
+/** Strengths: below the first a line is filler, and from the last it is work to be proud of. */
 export const FILLER = 0.2;
-const ROUTINE = 0.3;
-const ASKED_FOR = 0.45;
-const LEAST_WEIGHT = { related: 0.62, other: 0.75 };
+const ROUTINE = 0.45;
+const NOTABLE = 0.75;
+/** Relevances: below the first a line is about other work, and from the last it is what the posting asks for. */
+const OTHER_WORK = { inRelatedJob: 0.36, elsewhere: 0.35 };
+const ASKED_FOR = 0.42;
 /** A related job's own duties are to the point, even where no word of theirs is the posting's. */
-const FEWEST_LINES = { related: 4, other: 1 };
-/** A line this good stays however many others its job has. */
-const ALWAYS_KEPT = 1.15;
+const FEWEST_LINES = 3;
+/** A line is compared with at most this many better ones. */
+const MOST_LINES = 12;
+const OLD = 5;
 const SAME_WORDS = 0.8;
-
-/** How many bullets a recruiter will read of a job. */
-function roomFor({ yearsAgo, isRelated }: WeighedJob): number {
-  if (isRelated) return yearsAgo <= 2 ? 8 : yearsAgo <= 10 ? 7 : 4;
-  return yearsAgo <= 2 ? 5 : yearsAgo <= 5 ? 2 : 1;
-}
 
 const stemsOf = (text: string): string[] =>
   tokensOf(text).flatMap(({ key, stem }) => (isFunctionWord(key) ? [] : stem));
@@ -31,35 +30,53 @@ function repeats(line: WeighedLine, better: WeighedLine): boolean {
   return shared >= own.length * (hasFigure(line.text) ? 1 : SAME_WORDS) && own.length > 1;
 }
 
+const LEADING = wordSet('manage supervise lead direct oversee train coach mentor');
+
+const leads = (text: string): boolean => LEADING.has(readLine(text).opening?.base ?? '');
+
+/** Chores seldom name a skill or put anyone in the writer's charge. */
+const tellsOfSkill = (text: string): boolean =>
+  leads(text) || findTerms(text).some(({ term }) => !term.commonplace);
+
+/** A wrong cut costs more than a dull line, so only what is both weak and beside the point goes unasked by the page. */
 function reasonToCut(line: WeighedLine, kept: WeighedLine[], job: WeighedJob): CutReason | undefined {
-  const room = roomFor(job);
+  const { strength, relevance, terms } = line;
   // Postings have their own filler, such as "other duties as assigned".
-  if (line.strength < (line.relevance < ASKED_FOR ? FILLER : FILLER / 2)) return 'filler';
-  if (kept.length === 0) return room === 1 && line.weight < LEAST_WEIGHT.other ? 'oldJob' : undefined;
-  if (kept.slice(0, room).some((better) => repeats(line, better))) return 'repeated';
-  const kind = job.isRelated ? 'related' : 'other';
-  if (line.weight < LEAST_WEIGHT[kind] && (kept.length >= FEWEST_LINES[kind] || line.strength < ROUTINE))
-    return 'unrelated';
-  if (kept.length < room || (line.weight >= ALWAYS_KEPT && kept.length < room + 2)) return undefined;
-  return room === 1 ? 'oldJob' : 'crowded';
+  const isSkilled = tellsOfSkill(line.text);
+  if (strength < (relevance < ASKED_FOR && !isSkilled ? FILLER : FILLER / 2)) return 'filler';
+  if (kept.slice(0, MOST_LINES).some((better) => repeats(line, better))) return 'repeated';
+  if (terms.length > 0 || relevance >= ASKED_FOR) return undefined;
+  if (kept.length === 0)
+    return !job.isRelated && job.yearsAgo > OLD && strength < ROUTINE ? 'oldJob' : undefined;
+  if (job.isRelated) {
+    if (isSkilled) return undefined;
+    const isSpare = strength < ROUTINE && kept.length >= FEWEST_LINES && relevance < OTHER_WORK.inRelatedJob;
+    return isSpare ? 'unrelated' : undefined;
+  }
+  if (job.yearsAgo > OLD) return 'oldJob';
+  return strength < NOTABLE && !leads(line.text) && relevance < OTHER_WORK.elsewhere
+    ? 'unrelated'
+    : undefined;
 }
 
 /** Cuts what is filler, repeated, beside the point, or more than a job has room for. */
 export function cutBullets(jobs: WeighedJob[], cutter: Cutter): Change[] {
   const said = new Set<string>();
-  return jobs.flatMap((job) => {
-    const kept: WeighedLine[] = [];
-    return bestFirst(job.lines).flatMap((line) => {
-      const key = phraseKey(line.text);
-      const why = said.has(key) && kept.length > 0 ? 'repeated' : reasonToCut(line, kept, job);
-      const cut = why ? cutter.cut(line, why) : [];
-      if (cut.length === 0) {
-        kept.push(line);
-        said.add(key);
-      }
-      return cut;
+  return jobs
+    .filter(({ lines }) => !holdsScraps(lines))
+    .flatMap((job) => {
+      const kept: WeighedLine[] = [];
+      return bestFirst(job.lines).flatMap((line) => {
+        const key = phraseKey(line.text);
+        const why = said.has(key) && kept.length > 0 ? 'repeated' : reasonToCut(line, kept, job);
+        const cut = why ? cutter.cut(line, why) : [];
+        if (cut.length === 0) {
+          kept.push(line);
+          said.add(key);
+        }
+        return cut;
+      });
     });
-  });
 }
 
 /** Each year since a job ended makes its lines this much easier to part with. */
@@ -68,8 +85,10 @@ const MOST_FADING = 0.4;
 
 /** The bullets that could go to save a page, with their worth. A job keeps its best line, and a recent one its best two. */
 export const spareBullets = (jobs: WeighedJob[], cutter: Cutter): WeighedLine[] =>
-  jobs.flatMap(({ lines, yearsAgo, isRelated }) =>
-    bestFirst(lines.filter((line) => !cutter.isCut(line)))
-      .slice(isRelated && yearsAgo <= 5 ? 2 : 1)
-      .map((line) => ({ ...line, weight: line.weight - Math.min(MOST_FADING, FADING * yearsAgo) })),
-  );
+  jobs
+    .filter(({ lines }) => !holdsScraps(lines))
+    .flatMap(({ lines, yearsAgo, isRelated }) =>
+      bestFirst(lines.filter((line) => !cutter.isCut(line)))
+        .slice(isRelated && yearsAgo <= 5 ? 2 : 1)
+        .map((line) => ({ ...line, weight: line.weight - Math.min(MOST_FADING, FADING * yearsAgo) })),
+    );

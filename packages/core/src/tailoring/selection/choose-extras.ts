@@ -23,7 +23,10 @@ const LONGEST_SKILL = 5;
 const NEAR_THE_JOB = 0.35;
 
 const namesSkill = (text: string): boolean => findTerms(text).some(({ term }) => !term.commonplace);
-const namesLanguage = (text: string): boolean => findTerms(text).some(({ term }) => term.kind === 'language');
+/** A language or a license counts with any employer. */
+const alwaysCounts = (text: string): boolean =>
+  /licen[cs]e|certif/i.test(text) ||
+  findTerms(text).some(({ term }) => term.kind === 'language' || term.kind === 'licence');
 
 const isSpareSection = ({ kind }: Section): boolean => kind === 'skills' || kind === 'other';
 
@@ -38,7 +41,7 @@ function cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Change[
       const key = lookUp(skill.text)?.name ?? (phraseKey(skill.text) || skill.text);
       const isTrait =
         !namesSkill(skill.text) && !hasFigure(skill.text) && substanceOf(skill.text, meanings) < TRAIT;
-      const isSpare = (isTrait || kept >= MOST_SKILLS) && !namesLanguage(skill.text);
+      const isSpare = (isTrait || kept >= MOST_SKILLS) && !alwaysCounts(skill.text);
       const why: CutReason | false = listed.has(key)
         ? 'repeated'
         : isSpare && (isTrait ? 'trait' : 'crowded');
@@ -57,7 +60,7 @@ const looseLines = (resume: Resume, { weigh }: Scales): WeighedLine[] =>
 const isFiller = ({ text, strength }: WeighedLine): boolean =>
   strength < FILLER &&
   !namesSkill(text) &&
-  !namesLanguage(text) &&
+  !alwaysCounts(text) &&
   (tokensOf(text).length > LONGEST_SKILL || /\brequest\b/i.test(text));
 
 const PASTIMES = /^(?:personal |other )?(?:interests|hobbies)(?: (?:and|&) (?:interests|hobbies))?$/i;
@@ -68,7 +71,7 @@ const pastimesOf = ({ sections }: Resume, { weigh }: Scales): WeighedLine[] =>
     .flatMap(({ lines, skillGroups }) =>
       [...lines, ...skillGroups.flatMap(({ skills }) => skills)].map(weigh),
     )
-    .filter(({ text, relevance }) => relevance < NEAR_THE_JOB && !namesLanguage(text));
+    .filter(({ text, relevance }) => relevance < NEAR_THE_JOB && !alwaysCounts(text));
 
 export const cutExtras = (resume: Resume, tools: Tools): Change[] => [
   ...cutSkills(resume, tools),

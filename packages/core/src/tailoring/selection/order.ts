@@ -1,8 +1,10 @@
 import { headingOf, isWorkSection, type Line, type Resume, type Section } from '../../resume';
 import type { TermMatch } from '../../evidence';
 import { SECTIONS_ID, type Change } from '../tailoring-types';
+import { readLine } from '../../text';
+import { isWellFormed } from '../wording/well-formed';
 import type { Cutter } from './cuts';
-import { leansBack } from './split';
+import { holdsScraps, leansBack } from './split';
 import { bestFirst, type Scales, type WeighedJob } from './weigh';
 
 /** Lines nearer than this in weight are as good as each other, and stay in the user's order. */
@@ -34,18 +36,25 @@ function reorder({ ownerId, was, now, explanation, separator }: Reordering): Cha
   ];
 }
 
-/** A line that ends in a colon introduces those after it, and one in another case than the first may be the rest of the one before. */
-function readsInAnyOrder(lines: Line[]): boolean {
-  const isLower = (line: Line | undefined) => /^\p{Ll}/u.test(line?.text ?? '');
-  return !lines.some(
-    (line) => leansBack(line.text) || line.text.endsWith(':') || isLower(line) !== isLower(lines[0]),
-  );
-}
+/** A line that ends in a colon introduces those after it. */
+const readsInAnyOrder = (lines: Line[]): boolean =>
+  !holdsScraps(lines) && !lines.some(({ text }) => leansBack(text) || text.endsWith(':'));
+
+/** A deed leads better than a list of nouns. */
+const OPENS_WITH_DEED = 0.3;
 
 export function orderBullets({ entry, lines }: WeighedJob, cutter: Cutter): Change[] {
   // Among lines that all stay, a result leads better than one more of the posting's words.
   const was = lines.flatMap((line) =>
-    cutter.isCut(line) ? [] : { ...line, weight: line.weight + line.strength / 2 },
+    cutter.isCut(line)
+      ? []
+      : {
+          ...line,
+          weight:
+            line.weight +
+            line.strength / 2 +
+            (isWellFormed(line.text) && readLine(line.text).opening ? OPENS_WITH_DEED : 0),
+        },
   );
   const introduction = was.slice(0, was[0]?.prose ? 1 : 0);
   const [first, ...rest] = was.slice(introduction.length);

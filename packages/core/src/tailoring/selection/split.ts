@@ -44,3 +44,9 @@ export const splitsOf = (resume: Resume): Change[] =>
       },
     ];
   });
+
+/** A line in another case than the first may be the rest of the one before it, and cannot be cut or moved alone. */
+export function holdsScraps(lines: Line[]): boolean {
+  const isLower = (line: Line | undefined) => /^\p{Ll}+\b/u.test(line?.text ?? '');
+  return lines.some((line) => isLower(line) !== isLower(lines[0]));
+}

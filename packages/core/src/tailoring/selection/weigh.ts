@@ -44,6 +44,7 @@ interface ScalesInput {
 
 const FOR_TERMS = { required: 0.1, other: 0.06, most: 0.22 };
 const A_KNOWN_SKILL = 0.15;
+const LIKE_TITLE = 0.45;
 const SHARE_OF_NEAREST = 0.65;
 
 const termBonus = (terms: TermMatch[]): number =>
@@ -84,6 +85,9 @@ export function scalesFor({ resume, target, matches, today, meanings }: ScalesIn
       const nearness = mean([relevanceOf(entry.title), ...nearest.slice(0, 3)]);
       return { entry, lines, nearness, yearsAgo: (monthsSince(entry, today) ?? 0) / 12 };
     });
+  const isLikeTitle = (title: string) =>
+    compareTitles(title, target.title) !== 'different' ||
+    meanings.similarity(title, target.title) >= LIKE_TITLE;
   // Someone who is changing trades has no job that is near, and must show the nearest.
   const nearEnough = SHARE_OF_NEAREST * Math.max(...jobs.map(({ nearness }) => nearness));
   return {
@@ -91,7 +95,7 @@ export function scalesFor({ resume, target, matches, today, meanings }: ScalesIn
     weighSkill,
     jobs: jobs.map(({ nearness, ...job }) => ({
       ...job,
-      isRelated: nearness >= nearEnough || compareTitles(job.entry.title, target.title) !== 'different',
+      isRelated: nearness >= nearEnough || isLikeTitle(job.entry.title),
     })),
   };
 }

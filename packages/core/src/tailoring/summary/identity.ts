@@ -21,6 +21,7 @@ export interface Identity {
 const CLOSENESS = { exact: 1, family: 0.7, different: 0 };
 const LOST_PER_YEAR = 0.05;
 const FEWEST_YEARS = 2;
+const MOST_OF_CAREER = 0.7;
 const LEAST_LIKENESS = 0.3;
 /** Anything longer that does not look like a title is more likely a misread line. */
 const SHORT_TITLE = 3;
@@ -68,14 +69,16 @@ export function identityOf(
     ({ title }) => title === nearest.title || compareTitles(title, nearest.title) !== 'different',
   );
   const roles = [...new Set(alike.map(({ entry }) => entry))];
-  const { years, working } = yearsOfWork(roles, today);
+  const { years, months, working } = yearsOfWork(roles, today);
+  // Titles hide related work, and too few years would sell the person short.
+  const isMostOfCareer = months >= MOST_OF_CAREER * yearsOfWork(rolesOf(resume), today).months;
   // Years under other titles of the same trade are not years under this one.
   const isOneTitle = alike.every(
     ({ title }) => title === nearest.title || compareTitles(title, nearest.title) === 'exact',
   );
   const span = `${counted(years, 'year')} ${isOneTitle ? 'of experience' : 'in the field'}`;
   // Nobody is an intern for years on end: such a job was left open by mistake.
-  return years >= FEWEST_YEARS && !/\b(?:intern|trainee|student)\b/i.test(nearest.title)
+  return years >= FEWEST_YEARS && isMostOfCareer && !/\b(?:intern|trainee|student)\b/i.test(nearest.title)
     ? { title: asPerson(nearest.title), years: span, roles, working }
     : { title: asPerson(nearest.title), years: undefined, roles, working: nearest.entry.title };
 }

@@ -22,10 +22,10 @@ export interface SummaryInput {
   drafts: Map<string, Draft>;
 }
 
-const WORDS = { fewest: 28, most: 65 };
+const WORDS = { fewest: 24, most: 65 };
 const MOST_NAMED = { work: 3, skills: 4 };
 /** The person's own skills fill a short list only if they are this near to the posting. */
-const NEAR_ENOUGH = 0.25;
+const NEAR_ENOUGH = 0.3;
 const SUBSTANTIAL = 0.5;
 const A_RESULT = 0.8;
 const LOST = { perYear: 0.04, perCharacter: 0.002 };
@@ -63,8 +63,9 @@ function claimsOf(
   const kept = [...drafts.values()]
     .filter(({ voice }) => voice)
     .map(({ lineId, text }) => ({ id: lineId, text }));
-  const own = [...kept, ...skillsOf(resume).filter(({ id }) => drafts.has(id))]
-    .flatMap(claimsIn)
+  const listedSkills = skillsOf(resume).filter(({ id }) => drafts.has(id));
+  // In a sentence, ordinary words can spell a product by chance: "Campaign Monitor".
+  const own = [...kept.flatMap(claimsIn).filter(({ isWork }) => isWork), ...listedSkills.flatMap(claimsIn)]
     .map((claim) => ({ ...claim, weight: relevanceOf(claim.name) }))
     .filter(({ weight }) => weight >= NEAR_ENOUGH);
   return [...provenClaims(matches, prefers), ...bestFirst(own)];
@@ -72,8 +73,9 @@ function claimsOf(
 
 /** Results first, and from recent work: the summary is about who the person is now. */
 function achievementsOf({ scales, drafts }: SummaryInput) {
-  const bullets = scales.jobs.flatMap(({ entry, lines, yearsAgo }) =>
-    lines.flatMap(({ id, text, weight, strength }) => {
+  const bullets = scales.jobs.flatMap(({ entry, lines, yearsAgo, isRelated }) =>
+    lines.flatMap(({ id, text, weight, strength, relevance }) => {
+      if (relevance < (isRelated ? NEAR_ENOUGH / 2 : NEAR_ENOUGH)) return [];
       const draft = drafts.get(id);
       const sentence = draft && achievementIn(draft, entry.endDate !== 'present');
       const isResult = hasFigure(text) ? strength >= SUBSTANTIAL : strength >= A_RESULT;
@@ -124,13 +126,19 @@ export function writeSummary(input: SummaryInput): SourcedSentence[] {
     sources: sourcesOf(moreWork),
   };
   // The middle holds a result if there is one. Routine duties come last: their bullets say as much.
-  const middle = [result, nextResult, background, ...achievements.slice(0, 2)].filter(
-    (sentence) => !!sentence,
-  );
+  const middle = [
+    result,
+    nextResult,
+    ...achievements.slice(0, 1),
+    background,
+    ...achievements.slice(1, 3),
+  ].filter((sentence) => !!sentence);
   const sentences = [first, middle[0], closing].filter((sentence) => !!sentence);
   for (const next of middle)
     if (!sentences.includes(next) && wordsIn(sentences) < WORDS.fewest)
       sentences.splice(closing ? -1 : sentences.length, 0, next);
   while (wordsIn(sentences) > WORDS.most) sentences.pop();
-  return first && sentences.length > 1 ? sentences.map(({ text, sources }) => ({ text, sources })) : [];
+  const saysEnough =
+    first && sentences.length > 1 && (identity?.years || work.length > 0 || result || closing);
+  return saysEnough ? sentences.map(({ text, sources }) => ({ text, sources })) : [];
 }

@@ -53,7 +53,10 @@ export function placeTerms(matches: TermMatch[], drafts: Map<string, Draft>): Ev
 /** Lists a term under Skills. A license is not a skill, and a command such as "arrange travel" is no name for one. */
 export function skillFor({ wording, text, how, certainty }: Evidence): Change[] {
   const name = capitalized(inMidSentence(wording));
-  const isListable = readsAsName(wording) && lookUp(wording)?.kind !== 'licence';
+  const term = lookUp(wording);
+  // A lone ordinary word, such as "Fashion", names no skill.
+  const isListable =
+    readsAsName(wording) && term?.kind !== 'licence' && (!!term || /[ A-Z]/.test(inMidSentence(wording)));
   const isTheirOwnWord = how === 'literal' || certainty === 'confirmed';
   if (!(isListable || isTheirOwnWord) || certainlyShows(name, wording)?.how !== 'literal') return [];
   const lineId = `skill:${phraseKey(wording)}`;

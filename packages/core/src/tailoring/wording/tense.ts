@@ -33,7 +33,7 @@ export const opensItem = (word: Word, words: readonly Word[]): boolean =>
 /** The line in another voice, if its verbs can all be told from its nouns: half a change of tense is worse than none. */
 export function inVoice(line: string, voice: Voice): string | undefined {
   const { words, deeds, opening } = readLine(line);
-  if (!opening || opening.passive || !opening.byWriter) return undefined;
+  if (!opening || opening.passive || !opening.byWriter || line[opening.word.end] === '-') return undefined;
   const own = deeds.filter(({ role, subject }) => role === 'main' && !subject);
   const mayBeAnother = (word: Word) =>
     opensItem(word, words) &&
@@ -52,12 +52,18 @@ export function inVoice(line: string, voice: Voice): string | undefined {
     own.some(
       ({ word }) => isAndOr(words[word.index + 1]) && !own.some((deed) => deed.word.index === word.index + 2),
     );
+  // In "market and share data", the second verb is only sure beside the first, or before a word such as "the".
+  const isDoubtful = own.slice(1).some(({ word }, at) => {
+    const isBesideVerb = word.index - (own[at]?.word.index ?? 0) <= 2;
+    return word.text !== word.lower || (!isBesideVerb && words[word.index + 1]?.part === 'noun');
+  });
   const hasOtherTense =
     deeds.some(({ role }) => role === 'subordinate') || words.some(({ part }) => part === 'auxiliary');
   if (
     hasOtherTense ||
     mayServeAnother ||
     mayBeNoun ||
+    isDoubtful ||
     words.some(mayBeAnother) ||
     !own.every(({ word }) => verbOf(word.lower))
   )

@@ -13,6 +13,7 @@ import {
 import { lookUp } from '../../vocabulary';
 import { inMidSentence, readsAsName } from './posting-wording';
 import { replaced, withoutStop, type Rewording } from './sentence-edits';
+import { isWellFormed } from './well-formed';
 
 /** A posting's wording, and the words of a line that show it. */
 interface Site {
@@ -28,8 +29,9 @@ interface Site {
 
 type Way = (site: Site) => string | undefined;
 
-/** Fewer is an item of a list, which has no room for a second name. */
-const FEWEST_WORDS = 4;
+/** An item of a list has no room for a second name, and at the end of a long line it would read as a tag. */
+const WORDS = { fewest: 4, most: 18 };
+const ROOT = 4;
 
 const textOf = ({ line, own }: Site): string => line.slice(own[0]?.start, own.at(-1)?.end);
 const instead = (site: Site, text: string): string =>
@@ -90,13 +92,18 @@ const nameKind: Way = (site) => {
 const gloss: Way = (site) => {
   const { line, wording, words, own, isConfirmed } = site;
   const isSaid = ({ stem }: Token) =>
-    words.some((word) => word.stem === stem || (stem.length > 2 && word.key.includes(stem)));
+    words.some(
+      (word) =>
+        word.stem.slice(0, ROOT) === stem.slice(0, ROOT) || (stem.length > 2 && word.key.includes(stem)),
+    );
   const telling = tokensOf(wording).filter(({ key }) => !isFunctionWord(key));
   const echoes = isConfirmed ? telling.every(isSaid) : telling.some(isSaid);
   // A tool's kind beside it, as in "Excel (Microsoft Office)", would tell nobody anything.
   const term = lookUp(wording);
   const isObvious = site.how === 'narrower' && !isConfirmed && (term?.kind === 'tool' || term?.commonplace);
-  if (echoes || isObvious || words.length < FEWEST_WORDS || line.includes('(') || !readsAsName(wording))
+  const isPlainLine =
+    words.length >= WORDS.fewest && words.length <= WORDS.most && !line.includes('(') && isWellFormed(line);
+  if (echoes || isObvious || !isPlainLine || !readLine(line).opening || !term || !readsAsName(wording))
     return undefined;
   const last = own.at(-1);
   const next = last && words[last.index + 1];
