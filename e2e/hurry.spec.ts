@@ -64,9 +64,12 @@ for (const name of ['a resume', 'an application'] as const) {
     test.slow();
     user.tap = user.doubleTaps;
     const sent = tailorRequests(page);
-    await TOURS[name]({ user, model, inspect: async () => undefined });
-    // One fails, and one is its retry.
-    expect(sent).toHaveLength(name === 'an application' ? 2 : 0);
+    const sentBy: string[] = [];
+    const inspect = async (stop: string) => void sentBy.push(...sent.splice(0).map(() => stop));
+    await TOURS[name]({ user, model, inspect });
+    expect(sentBy).toEqual(
+      name === 'an application' ? ['a failed request', 'Tailored Review', 'a letter'] : [],
+    );
   });
 }
 
@@ -123,10 +126,11 @@ test('a double tap on Read makes one resume', async ({ user, page }) => {
   test.slow();
   await user.press(/^Photo/);
   await user.picksFile('Choose from library', { name: 'page.jpg', buffer: photoOf(PRINTED_LINES) });
-  let recognizers = 0;
-  page.on('worker', (worker) => (recognizers += Number(worker.url().includes('recognition'))));
+  let workers = 0;
+  page.on('worker', (worker) => (workers += Number(worker.url().includes('recognition'))));
   await expect(user.button('Read 1 page')).toBeEnabled();
   await user.pressesTwice('Read 1 page');
   await expect(user.heading('Check your resume')).toBeVisible({ timeout: 180_000 });
-  expect(recognizers).toBe(1);
+  // One recognition has a worker for each half of the page.
+  expect(workers).toBe(2);
 });

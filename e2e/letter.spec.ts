@@ -9,9 +9,9 @@ const OWN = 'I know your store floor by floor.';
 const letterOf = (user: User) => user.page.getByRole('region', { name: 'Letter', exact: true });
 
 async function writes(user: User, button = 'Write the letter') {
-  const request = user.page.waitForRequest('**/tailor');
+  const response = user.page.waitForResponse('**/tailor');
   await user.press(button);
-  const { signedTransaction, ...content } = (await request).postDataJSON();
+  const { signedTransaction, ...content } = (await response).request().postDataJSON();
   expect(signedTransaction).toBeTruthy();
   await user.sees(/^\d+ words/);
   return content as { bullets: { text: string }[] };

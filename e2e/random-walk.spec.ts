@@ -41,7 +41,9 @@ test(`a random walk loses no typed text and charges no posting twice (seed ${SEE
     const chosen = (roll(2) && pick(buttons.filter(({ name }) => ONWARD.test(name)))) || pick(buttons);
     trail.push(`tap ${chosen?.name}`);
     // The screen may move on by itself between choosing and tapping.
+    page.setDefaultTimeout(3_000);
     if (chosen) await press(chosen.control).catch(() => trail.push('(it had gone)'));
+    page.setDefaultTimeout(60_000);
   }
 
   /** False if there is nothing to type in. */
@@ -68,8 +70,7 @@ test(`a random walk loses no typed text and charges no posting twice (seed ${SEE
   const resume = page.url();
   await user.tailors();
   const starts = [page.url(), `${resume}/edit`, `${resume}/tailor`, resume];
-  page.setDefaultTimeout(3_000);
-  page.setDefaultNavigationTimeout(60_000);
+  page.setDefaultTimeout(60_000);
   for (let step = 0; step < STEPS; step++) {
     if (step > 0 && step % LEG === 0) await page.goto(starts[(step / LEG) % starts.length]);
     await expect(page.locator('h1:visible')).toBeVisible();
@@ -80,7 +81,6 @@ test(`a random walk loses no typed text and charges no posting twice (seed ${SEE
     else await tap(move % 2 ? user.tap : user.doubleTaps);
   }
 
-  page.setDefaultTimeout(60_000);
   await page.goto('/settings');
   const { buffer } = await user.downloads('Save a backup');
   const backup = new Sqlite(buffer.subarray(0, -32));

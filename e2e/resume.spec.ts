@@ -236,12 +236,13 @@ test('the editor keeps a good date, starts a bullet at Return, and puts a summar
 });
 
 test('a marked line is mended in one tap', async ({ user, page }) => {
+  const blurb = `${PRIVATE.employers[1]} is a leading retailer of outdoor equipment`;
   await user.press(/^Paste/);
-  await user.type('Resume text', RESUME.replace('\nEXPERIENCE', '• Keeps bees\n\nEXPERIENCE'));
+  await user.type('Resume text', RESUME.replace(BULLETS.forecasts, `${blurb}\n• ${BULLETS.forecasts}`));
   await user.press('Continue');
   await user.press('Move to…');
   await page.getByRole('dialog').getByRole('button', { name: ROLES[0] }).click();
-  await expect(role(page, 1).getByRole('textbox', { name: 'Bullet 4' })).toHaveValue('Keeps bees');
+  await expect(role(page, 1).getByRole('textbox', { name: 'Bullet 4' })).toHaveValue(blurb);
   await expect(user.button(/to check$/)).toBeHidden();
   await user.press('Undo');
   await expect(user.button('1 to check')).toBeVisible();
@@ -275,7 +276,7 @@ test('correcting a figure corrects a line that the user has reworded', async ({ 
 });
 
 test('"No figure" sets a bullet aside, and it can be asked about again', async ({ user }) => {
-  await user.pastesResume();
+  await user.pastesResume(RESUME.replace(BULLETS.forecasts, 'Trained new cashiers'));
   await user.press('Add Numbers');
   const line = await user.field('The line, with your figure').inputValue();
   await user.press('Save line');

@@ -99,7 +99,7 @@ test.describe('with the usual changes', () => {
     await user.press('Add to my resume');
     await expect(user.button(`I do have this: ${MISSING_SKILL}`)).toBeHidden();
     await user.sees(/points? from your own answers/);
-    expect(await user.score('New score')).toBeGreaterThan(before);
+    await expect.poll(() => user.score('New score')).toBeGreaterThan(before);
 
     await user.press('Export PDF');
     const text = await user.downloadsPdfText();
