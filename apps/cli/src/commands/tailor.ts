@@ -92,7 +92,11 @@ export async function run(path: string, options: TailorOptions): Promise<void> {
   }
   const pagesOf = (version: Resume) => countPages(version, pageOptionsOf(options));
   const pages = Number(options.pages) || original.layout.pageCount;
-  const tailoring = await fitted(reviewReply(plan, reply), { resume, pages }, pagesOf);
+  const tailoring = await fitted(
+    reviewReply(plan, reply),
+    { resume, pages, isAsked: !!options.pages },
+    pagesOf,
+  );
   const { changes } = tailoring;
   const cards = cardsOf(resume, changes);
   print(tailoringHeading(cards, tailoring, target), screen);

@@ -35,10 +35,11 @@ export async function cutsToFit(fitting: Fitting, countPages: CountPages): Promi
 /** Offers as many more cuts as keep the result within `pages`, or else within the pages that the original takes. */
 export async function fitted(
   tailoring: Tailoring,
-  { resume, pages }: { resume: Resume; pages: number | undefined },
+  { resume, pages, isAsked }: { resume: Resume; pages: number | undefined; isAsked?: boolean },
   countPages: CountPages,
 ): Promise<Tailoring> {
-  const { changes, spareCuts: cuts = [] } = tailoring;
+  const { changes, spareCuts = [] } = tailoring;
+  const cuts = spareCuts.filter(({ isCostly }) => isAsked || !isCostly);
   const limit = pages ?? (await countPages(resume));
   const taken =
     (await cutsToFit(
@@ -51,6 +52,6 @@ export async function fitted(
   return {
     ...tailoring,
     changes: [...changes.filter(stands), ...taken],
-    spareCuts: cuts.slice(taken.length),
+    spareCuts: spareCuts.filter((cut) => !taken.includes(cut)),
   };
 }

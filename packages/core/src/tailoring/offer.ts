@@ -4,7 +4,7 @@ import { keyTermOf, type Target } from '../posting';
 import { linesOf, type Line, type Resume } from '../resume';
 import { findTerms } from '../vocabulary';
 import { applyEdits } from './apply';
-import { cutBullets, spareBullets } from './selection/choose-bullets';
+import { cutBullets, isNotable, spareBullets } from './selection/choose-bullets';
 import { cutExtras, spareExtras } from './selection/choose-extras';
 import { Cutter } from './selection/cuts';
 import { orderBullets, orderSections, orderSkills } from './selection/order';
@@ -114,7 +114,10 @@ export function offerFor(input: OfferInput): Offer {
   const rewordings = [...drafts.values()]
     .filter(({ notes }) => notes.length > 0)
     .map((draft) => rewordingOf(draft));
-  const spare = bestFirst([...spareBullets(scales.jobs, cutter), ...spareExtras(resume, tools)]).reverse();
+  const spare = bestFirst([...spareBullets(scales.jobs, cutter), ...spareExtras(resume, tools)])
+    .filter(({ id }) => drafts.has(id))
+    .reverse()
+    .sort((a, b) => Number(isNotable(a)) - Number(isNotable(b)));
   return {
     changes: [
       ...summary,
@@ -124,7 +127,9 @@ export function offerFor(input: OfferInput): Offer {
       ...new Map([...unplaced, ...lost].flatMap(skillFor).map((skill) => [skill.id, skill])).values(),
       ...orders,
     ],
-    spareCuts: spare.filter(({ id }) => drafts.has(id)).flatMap((line) => cutter.cut(line, 'fit')),
+    spareCuts: spare.flatMap((line) =>
+      cutter.cut(line, 'fit').map((cut) => ({ ...cut, isCostly: isNotable(line) })),
+    ),
     drafts,
     scales,
     matches,

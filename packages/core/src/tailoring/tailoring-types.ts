@@ -41,6 +41,8 @@ export type Change = Edit & {
   question?: string;
   /** With a question: the phrases of the original that narrowed its claim and are gone. */
   dropped?: string[];
+  /** Of a spare cut: its line holds a result or a charge, and goes only if the user asks for fewer pages. */
+  isCostly?: boolean;
   /** Of a summary. */
   sentences?: SourcedSentence[];
 };

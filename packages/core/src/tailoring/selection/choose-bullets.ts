@@ -38,6 +38,13 @@ const leads = (text: string): boolean => LEADING.has(readLine(text).opening?.bas
 const tellsOfSkill = (text: string): boolean =>
   leads(text) || findTerms(text).some(({ term }) => !term.commonplace);
 
+/** What a recruiter would miss: a result, a charge, or what the posting asks for. */
+export const isNotable = ({ text, strength, relevance, terms }: WeighedLine): boolean =>
+  strength >= (hasFigure(text) ? ROUTINE : NOTABLE) ||
+  leads(text) ||
+  terms.length > 0 ||
+  relevance >= ASKED_FOR;
+
 /** A wrong cut costs more than a dull line, so only what is both weak and beside the point goes unasked by the page. */
 function reasonToCut(line: WeighedLine, kept: WeighedLine[], job: WeighedJob): CutReason | undefined {
   const { strength, relevance, terms } = line;
@@ -46,14 +53,14 @@ function reasonToCut(line: WeighedLine, kept: WeighedLine[], job: WeighedJob): C
   if (strength < (relevance < ASKED_FOR && !isSkilled ? FILLER : FILLER / 2)) return 'filler';
   if (kept.slice(0, MOST_LINES).some((better) => repeats(line, better))) return 'repeated';
   if (terms.length > 0 || relevance >= ASKED_FOR) return undefined;
-  if (kept.length === 0)
-    return !job.isRelated && job.yearsAgo > OLD && strength < ROUTINE ? 'oldJob' : undefined;
+  if (kept.length === 0) return job.isFar && job.yearsAgo > OLD && strength < ROUTINE ? 'oldJob' : undefined;
   if (job.isRelated) {
     if (isSkilled) return undefined;
     const isSpare = strength < ROUTINE && kept.length >= FEWEST_LINES && relevance < OTHER_WORK.inRelatedJob;
     return isSpare ? 'unrelated' : undefined;
   }
-  if (job.yearsAgo > OLD) return 'oldJob';
+  if (job.isFar && job.yearsAgo > OLD) return 'oldJob';
+  if (!job.isFar && isNotable(line)) return undefined;
   return strength < NOTABLE && !leads(line.text) && relevance < OTHER_WORK.elsewhere
     ? 'unrelated'
     : undefined;

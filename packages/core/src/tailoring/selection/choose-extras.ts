@@ -18,7 +18,7 @@ interface Tools {
 
 const TRAIT = 0.35;
 /** More than this in one list is a heap of keywords, which nobody reads. */
-const MOST_SKILLS = 18;
+const MOST_SKILLS = 24;
 const LONGEST_SKILL = 5;
 const NEAR_THE_JOB = 0.35;
 
@@ -38,7 +38,8 @@ function cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Change[
   return lists.flatMap(({ skills }) => {
     let kept = 0;
     return bestFirst(skills.map(scales.weighSkill)).flatMap((skill) => {
-      const key = lookUp(skill.text)?.name ?? (phraseKey(skill.text) || skill.text);
+      const key =
+        (!alwaysCounts(skill.text) && lookUp(skill.text)?.name) || phraseKey(skill.text) || skill.text;
       const isTrait =
         !namesSkill(skill.text) && !hasFigure(skill.text) && substanceOf(skill.text, meanings) < TRAIT;
       const isSpare = (isTrait || kept >= MOST_SKILLS) && !alwaysCounts(skill.text);

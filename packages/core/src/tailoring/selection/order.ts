@@ -5,10 +5,12 @@ import { readLine } from '../../text';
 import { isWellFormed } from '../wording/well-formed';
 import type { Cutter } from './cuts';
 import { holdsScraps, leansBack } from './split';
-import { bestFirst, type Scales, type WeighedJob } from './weigh';
+import { bestFirst, type Scales, type WeighedJob, type WeighedLine } from './weigh';
 
 /** Lines nearer than this in weight are as good as each other, and stay in the user's order. */
-const WORTH_MOVING = 0.08;
+const WORTH_MOVING = 0.15;
+const SUBSTANTIAL = 0.45;
+const LONGEST_LEAD = 36;
 
 interface Reordering {
   ownerId: string;
@@ -40,27 +42,24 @@ function reorder({ ownerId, was, now, explanation, separator }: Reordering): Cha
 const readsInAnyOrder = (lines: Line[]): boolean =>
   !holdsScraps(lines) && !lines.some(({ text }) => leansBack(text) || text.endsWith(':'));
 
-/** A deed leads better than a list of nouns. */
-const OPENS_WITH_DEED = 0.3;
+/** Short, whole, and something that the person did. */
+function canLead({ text, strength }: WeighedLine): boolean {
+  const { opening, words } = readLine(text);
+  return !!opening && strength >= SUBSTANTIAL && words.length <= LONGEST_LEAD && isWellFormed(text);
+}
 
+/** Moves a job's best two lines to its top. The rest keep the order that the user gave them. */
 export function orderBullets({ entry, lines }: WeighedJob, cutter: Cutter): Change[] {
   // Among lines that all stay, a result leads better than one more of the posting's words.
   const was = lines.flatMap((line) =>
-    cutter.isCut(line)
-      ? []
-      : {
-          ...line,
-          weight:
-            line.weight +
-            line.strength / 2 +
-            (isWellFormed(line.text) && readLine(line.text).opening ? OPENS_WITH_DEED : 0),
-        },
+    cutter.isCut(line) ? [] : { ...line, weight: line.weight + line.strength / 2 },
   );
   const introduction = was.slice(0, was[0]?.prose ? 1 : 0);
-  const [first, ...rest] = was.slice(introduction.length);
-  if (!first || !readsInAnyOrder(was) || !rest.some(({ weight }) => weight > first.weight + WORTH_MOVING))
-    return [];
-  const now = [...introduction, ...bestFirst([first, ...rest])];
+  const movable = was.slice(introduction.length);
+  const isBetter = ({ weight }: WeighedLine) => weight > (movable[0]?.weight ?? 0) + WORTH_MOVING;
+  const leaders = bestFirst(movable.filter((line) => isBetter(line) && canLead(line))).slice(0, 2);
+  if (!readsInAnyOrder(was)) return [];
+  const now = [...introduction, ...leaders, ...movable.filter((line) => !leaders.includes(line))];
   const explanation = 'Leads with your strongest lines for this posting.';
   return reorder({ ownerId: entry.id, was, now, explanation, separator: '\n' });
 }

@@ -109,8 +109,8 @@ describe('fitting the page', () => {
   );
   const resume = buildResume({ roles: [{ title: 'Staff Nurse', bullets: [...bullets, RESULT] }] });
   const fourToAPage = async (version: Resume) => Math.ceil(bulletsOf(version).length / 4);
-  const fit = async (pages: number | undefined, countPages = fourToAPage) => {
-    const { changes } = await fitted(tailor(resume, TARGET), { resume, pages }, countPages);
+  const fit = async (pages: number | undefined, countPages = fourToAPage, isAsked = true) => {
+    const { changes } = await fitted(tailor(resume, TARGET), { resume, pages, isAsked }, countPages);
     return bulletsAt(withAllAccepted(resume, changes), 0);
   };
 
@@ -121,6 +121,7 @@ describe('fitting the page', () => {
 
   it('cuts nothing more where the result is no longer than the original, or could never fit', async () => {
     const unfitted = bulletsAt(tailored(resume, TARGET), 0);
+    expect(await fit(1, fourToAPage, false), 'unasked, no line with a figure goes').toEqual(unfitted);
     expect(await fit(undefined)).toEqual(unfitted);
     expect(await fit(1, async () => 2)).toEqual(unfitted);
   });

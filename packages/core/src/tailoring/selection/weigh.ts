@@ -26,6 +26,8 @@ export interface WeighedJob {
   yearsAgo: number;
   /** Whether it is the kind of work that the posting offers. */
   isRelated: boolean;
+  /** Whether it is plainly another trade. A job can be neither. */
+  isFar: boolean;
 }
 
 export interface Scales {
@@ -45,7 +47,8 @@ interface ScalesInput {
 const FOR_TERMS = { required: 0.1, other: 0.06, most: 0.22 };
 const A_KNOWN_SKILL = 0.15;
 const LIKE_TITLE = 0.45;
-const SHARE_OF_NEAREST = 0.65;
+const SHARE_OF_NEAREST = { related: 0.65, far: 0.5 };
+const ANOTHER_TRADE = 0.22;
 
 const termBonus = (terms: TermMatch[]): number =>
   Math.min(
@@ -89,13 +92,14 @@ export function scalesFor({ resume, target, matches, today, meanings }: ScalesIn
     compareTitles(title, target.title) !== 'different' ||
     meanings.similarity(title, target.title) >= LIKE_TITLE;
   // Someone who is changing trades has no job that is near, and must show the nearest.
-  const nearEnough = SHARE_OF_NEAREST * Math.max(...jobs.map(({ nearness }) => nearness));
+  const nearest = Math.max(...jobs.map(({ nearness }) => nearness));
   return {
     weigh,
     weighSkill,
     jobs: jobs.map(({ nearness, ...job }) => ({
       ...job,
-      isRelated: nearness >= nearEnough || isLikeTitle(job.entry.title),
+      isRelated: nearness >= SHARE_OF_NEAREST.related * nearest || isLikeTitle(job.entry.title),
+      isFar: nearness < Math.min(ANOTHER_TRADE, SHARE_OF_NEAREST.far * nearest),
     })),
   };
 }

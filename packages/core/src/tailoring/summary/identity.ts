@@ -1,6 +1,6 @@
 import type { Meanings } from '../../evidence';
 import { counted, maxBy } from '../../lists';
-import { rolesOf, yearsOfWork, type Entry, type Resume } from '../../resume';
+import { linesOf, rolesOf, yearsOfWork, type Entry, type Resume } from '../../resume';
 import { monthsSince } from '../../scoring';
 import { isAcronym, isActionNoun, isPlural, tokensOf } from '../../text';
 import { cleanTitle, compareTitles, titleLikeness } from '../../vocabulary';
@@ -50,6 +50,14 @@ function asPerson(title: string): string {
   return namesWork ? `${title} professional` : title;
 }
 
+/** The most years that the person claims outside their jobs. A resume often leaves early jobs out. */
+function statedYears(resume: Resume): number {
+  const text = linesOf(resume)
+    .flatMap(({ line, entry }) => (entry ? [] : line.text))
+    .join(' ');
+  return Math.max(0, ...[...text.matchAll(/\b(\d\d?)\+? years/gi)].map(([, years]) => Number(years)));
+}
+
 export function identityOf(
   resume: Resume,
   wanted: string,
@@ -78,7 +86,9 @@ export function identityOf(
   );
   const span = `${counted(years, 'year')} ${isOneTitle ? 'of experience' : 'in the field'}`;
   // Nobody is an intern for years on end: such a job was left open by mistake.
-  return years >= FEWEST_YEARS && isMostOfCareer && !/\b(?:intern|trainee|student)\b/i.test(nearest.title)
+  return years >= Math.max(FEWEST_YEARS, statedYears(resume)) &&
+    isMostOfCareer &&
+    !/\b(?:intern|trainee|student)\b/i.test(nearest.title)
     ? { title: asPerson(nearest.title), years: span, roles, working }
     : { title: asPerson(nearest.title), years: undefined, roles, working: nearest.entry.title };
 }

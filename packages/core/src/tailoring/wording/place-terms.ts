@@ -51,14 +51,20 @@ export function placeTerms(matches: TermMatch[], drafts: Map<string, Draft>): Ev
 }
 
 /** Lists a term under Skills. A license is not a skill, and a command such as "arrange travel" is no name for one. */
-export function skillFor({ wording, text, how, certainty }: Evidence): Change[] {
+export function skillFor({ wording, text, start, end, how, certainty }: Evidence): Change[] {
   const name = capitalized(inMidSentence(wording));
   const term = lookUp(wording);
   // A lone ordinary word, such as "Fashion", names no skill.
   const isListable =
-    readsAsName(wording) && term?.kind !== 'licence' && (!!term || /[ A-Z]/.test(inMidSentence(wording)));
+    readsAsName(wording) &&
+    term?.kind !== 'licence' &&
+    !/\blanguages?$/i.test(wording) &&
+    (!!term || /[ A-Z]/.test(inMidSentence(wording)));
+  // "MS Office" beside "Microsoft Office" would only look careless.
+  const isListedAlready = how === 'otherName' && end - start === text.length;
   const isTheirOwnWord = how === 'literal' || certainty === 'confirmed';
-  if (!(isListable || isTheirOwnWord) || certainlyShows(name, wording)?.how !== 'literal') return [];
+  if (isListedAlready || !(isListable || isTheirOwnWord) || certainlyShows(name, wording)?.how !== 'literal')
+    return [];
   const lineId = `skill:${phraseKey(wording)}`;
   const isCredential = listFor(wording) === 'certificates';
   const explanation =

@@ -12,7 +12,7 @@ import {
 } from '../../text';
 import { lookUp } from '../../vocabulary';
 import { inMidSentence, readsAsName } from './posting-wording';
-import { replaced, withoutStop, type Rewording } from './sentence-edits';
+import { replaced, swap, withoutStop, type Rewording } from './sentence-edits';
 import { isWellFormed } from './well-formed';
 
 /** A posting's wording, and the words of a line that show it. */
@@ -111,8 +111,13 @@ const gloss: Way = (site) => {
     site.how !== 'narrower' &&
     last?.part === 'noun' &&
     (next?.part === 'preposition' || next?.gap.includes(';'));
-  const at = last && endsPhrase && next?.key !== 'of' ? last.end : withoutStop(line).length;
-  return replaced(line, [{ start: at, end: at, text: ` (${wording})` }]);
+  if (last && endsPhrase && next?.key !== 'of')
+    return replaced(line, [swap(last, `${last.text} (${wording})`)]);
+  const end = withoutStop(line).length;
+  // Work has parts, and things do not.
+  const isWork = (term.kind === 'skill' || term.kind === 'method') && !isPlural(telling.at(-1));
+  const text = isWork ? ` as part of ${wording}` : ` (${wording})`;
+  return isWork || isConfirmed ? replaced(line, [{ start: end, end, text }]) : undefined;
 };
 
 /** The line with a term in it, where there is a way that is sure to read well. */
