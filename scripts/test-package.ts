@@ -49,10 +49,19 @@ try {
 
   writeFileSync(join(folder, 'resume.txt'), RESUME);
   writeFileSync(join(folder, 'posting.txt'), POSTING);
+  writeFileSync(join(folder, 'posting.html'), `<!doctype html><p>${POSTING.replaceAll('\n', '<br>')}`);
   await prints('export resume.txt --out resume.pdf', /Saved/);
   await prints('score resume.pdf --posting posting.txt', /Score: \d+/);
   await prints('tailor resume.pdf --posting posting.txt --accept-all --out tailored.docx', /Saved/);
   await prints('check resume.txt resume.pdf', /Nothing was made up/);
+  await prints(
+    'letter resume.pdf --posting posting.txt --why Nearby',
+    /Dear [^]*Nearby\.[^]*Wren Hollow Clinic/,
+  );
+  await prints(
+    'rank resume.pdf posting.html posting.txt',
+    /1\. posting\.html\s+Medical Assistant[^]*2\. posting\.txt/,
+  );
   execFileSync('pdftoppm', ['-png', '-singlefile', 'resume.pdf', 'photo'], { cwd: folder });
   await prints('export photo.png --out -', /Odalys Brennan/);
   assert.equal(await serve(servesTheApp), 0);
