@@ -172,7 +172,8 @@ const asDeed: Way = (text, { deed, terms, wording, key }) => {
     .filter(({ name, skills }) => name === own || skills.some((skill) => terms.includes(skill)))
     .map(({ name, sure, start, end }) => ({
       how: 'wordForm',
-      sure: sure && (name === own ? isTelling : isMainName),
+      // One verb with no object to tell by may be a noun, unless the line opens with it.
+      sure: sure && (name === own ? isTelling && (name.includes(' ') || start === 0) : isMainName),
       start,
       end,
     }));

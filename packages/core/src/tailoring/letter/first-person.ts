@@ -1,7 +1,7 @@
 import { readLine } from '../../text';
 import { capitalized, replaced, uncapitalized, withoutStop } from '../wording/sentence-edits';
 import { inVoice, voiceOf } from '../wording/tense';
-import { isWellFormed } from '../wording/well-formed';
+import { isWellFormed, opensWithSureVerb } from '../wording/well-formed';
 
 const WORDS = { fewest: 4, most: 34 };
 
@@ -32,7 +32,7 @@ export function inFirstPerson(line: string, isOver: boolean): Telling | undefine
   if (words[0]?.text === 'I') return ['I', text.slice(2)];
   if (/^(?:responsible for|in charge of) /i.test(text))
     return [isOver ? 'I was' : 'I am', uncapitalized(text)];
-  if (!opening || opening.form === 'gerund') return undefined;
+  if (!opening || opening.form === 'gerund' || !opensWithSureVerb(text)) return undefined;
   if (opening.passive) return ['I was', uncapitalized(text)];
   const [voice, wanted] = [voiceOf(text), isOver ? 'past' : 'base'] as const;
   const said = !voice || voice === 'past' || voice === wanted ? text : inVoice(text, wanted);

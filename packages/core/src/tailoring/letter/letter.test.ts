@@ -83,6 +83,12 @@ describe('a model’s paragraph', () => {
   });
 });
 
+it.each([
+  'Key contributor to the union contract',
+  'Work is performed without supervision',
+  'Wrote [Number] press releases',
+])('leaves "%s" out of a letter', (line) => expect(inFirstPerson(line, true)).toBeUndefined());
+
 it.each(
   rows(`
   Led 12 workshops for staff. | I led 12 workshops for staff

@@ -18,12 +18,15 @@ import { capitalized, listed, withArticle } from '../wording/sentence-edits';
 import type { Case } from './proofs';
 
 const MOST_SKILLS = 5;
+/** In words. Longer is a misread line. */
+const LONGEST_NAME = 6;
 const YOUR_ANSWER = 'Your answer to “Why this employer?”';
 
 const claimsNothing = (text: string): SourcedSentence => ({ text, sources: [] });
 const headingOf = ({ title, organization }: Entry): string =>
   [title, organization].filter(Boolean).join(', ');
-const employerOf = ({ organization }: Entry): string => (isPlaceholderName(organization) ? '' : organization);
+const employerOf = ({ organization }: Entry): string =>
+  isPlaceholderName(organization) || organization.split(' ').length > LONGEST_NAME ? '' : organization;
 
 /** The user's reasons, as they gave them. */
 const reasonsIn = (why: string): SourcedSentence[] =>

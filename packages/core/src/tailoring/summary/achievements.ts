@@ -3,7 +3,7 @@ import type { SourcedSentence } from '../tailoring-types';
 import type { Draft } from '../wording/drafts';
 import { capitalized, withoutStop } from '../wording/sentence-edits';
 import { inVoice, voiceOf } from '../wording/tense';
-import { isWellFormed } from '../wording/well-formed';
+import { isWellFormed, opensWithSureVerb } from '../wording/well-formed';
 
 const WORDS = { fewest: 5, most: 34 };
 
@@ -20,6 +20,7 @@ export function achievementIn({ plain, sources }: Draft, isOver: boolean): Sourc
   const isOneDeed = opening && opening.form !== 'gerund' && !/[a-z]{2} ?[.:] ?\p{Lu}/u.test(line);
   if (
     !isWellFormed(line) ||
+    !opensWithSureVerb(line) ||
     !isOneDeed ||
     speaksOfSelf(line) ||
     changesTense ||

@@ -3,7 +3,7 @@ import { checkRewrite, type Verdict } from '../../honesty';
 import { isWorkSection, type PlacedLine } from '../../resume';
 import type { Change } from '../tailoring-types';
 import { mendSpelling, mendTyping, trimPadding } from './mend';
-import { dropSubject, leadWithVerb, matchTense, opensWithDuty } from './openings';
+import { dropSubject, leadWithVerb, opensWithDuty } from './openings';
 import type { Rewording } from './sentence-edits';
 import { voiceOf, type Voice } from './tense';
 import { writeIn } from './write-in';
@@ -63,10 +63,7 @@ export function draftOf({ line, section, entry }: PlacedLine, usual: Voice, foun
     found,
     voice: undefined,
   };
-  const rules = [
-    mendSpelling,
-    ...(isWork ? [mendTyping, dropSubject, leadWithVerb, matchTense, trimPadding] : []),
-  ];
+  const rules = [mendSpelling, ...(isWork ? [mendTyping, dropSubject, leadWithVerb, trimPadding] : [])];
   if (text.length <= LONGEST_LINE)
     for (const rule of rules) attempt(draft, rule(draft.text, voice), ['supported']);
   return { ...draft, plain: draft.text, voice: isWork ? (voiceOf(draft.text) ?? voice) : undefined };

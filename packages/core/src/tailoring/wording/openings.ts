@@ -1,6 +1,6 @@
 import { isGerund, readLine, verbOf, type Deed, type Reading, type Word } from '../../text';
 import { replaced, swap, type Rewording } from './sentence-edits';
-import { inflected, inVoice, opensItem, type Voice } from './tense';
+import { inflected, opensItem, type Voice } from './tense';
 
 const SUBJECT = '(?:I )?(?:(?:was|were|am|is) )?(?:also |personally |directly )?(?:the (?:person|one) )?';
 const ANSWERABLE = 'responsible for|in charge of|tasked with|accountable for';
@@ -58,14 +58,4 @@ export function dropSubject(line: string): Rewording | undefined {
     text: replaced(line, [{ start: 0, end: verb.start, text: '' }]),
     does: 'Starts with what you did, in place of “I”.',
   };
-}
-
-/** A line in the present, in a job that is over. */
-export function matchTense(line: string, usual: Voice): Rewording | undefined {
-  const { tense, opening, deeds } = readLine(line);
-  // In "Work quality improved", the first word only looks like a verb.
-  const isSure =
-    opening?.word.index === 0 && !deeds.some(({ form }) => form === 'past' || form === 'participle');
-  const text = usual === 'past' && tense === 'present' && isSure && inVoice(line, usual);
-  return text ? { text, does: 'Puts a job that is over in the past tense.' } : undefined;
 }
