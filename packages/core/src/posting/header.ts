@@ -11,7 +11,8 @@ export interface PostingHeader {
 
 const OPENING_LINES = 12;
 const LONGEST_TITLE = 90;
-const NAME = String.raw`[A-Z][\w&'’.-]*(?:,? (?:(?:of|and|&|for) )?[A-Z][\w&'’.-]*){0,7}`;
+const NAME_WORD = String.raw`[A-ZÀ-ÖØ-Þ][\wÀ-ÖØ-öø-ž&'’.-]*`;
+const NAME = `${NAME_WORD}(?:,? (?:(?:of|and|&|for) )?${NAME_WORD}){0,7}`;
 const NOT_A_NAME =
   /^(we|our|this|it|you|your|us|there|here|that|who|what|job|position|role|candidate|ideal|company|team|the|a|an|experience|work|salary|pay|remote|hybrid|full|part|apply|posted|responsibilities|requirements|applicants|candidates|commission|department)\b/i;
 

@@ -184,6 +184,7 @@ describe('guessPostingHeader', () => {
       '',
     ],
     ['About the job\nWe need help in the evenings.', '', ''],
+    ['Line Cook\nÉclair & Piñón is hiring for its kitchen.', 'Line Cook', 'Éclair & Piñón'],
   ])('reads %#', (text, title, company) => {
     expect(guessPostingHeader(text)).toEqual({ title, company });
   });
