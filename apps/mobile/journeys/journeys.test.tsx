@@ -96,7 +96,8 @@ it('makes a resume and a letter and notes from a shared link, for one charge, an
 
   await app.unmountAsync();
   app = await launch('/postings');
-  await press(new RegExp(`${JOB.title}.*Not tailored yet`));
+  await sees(JOB.title);
+  await press('Not tailored yet');
   await sees(`${sites.url}/greenhouse`);
   await getPlan();
   await sees(/^Uses 1 of your/);
