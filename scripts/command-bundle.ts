@@ -22,11 +22,12 @@ const dataAsJson: Plugin = {
 };
 
 /**
- * Bundles a program in parts that load as each is needed. The root package's own dependencies and
+ * Bundles a program in parts that load as each is needed, beside its table of meanings. The root package's own dependencies and
  * node-llama-cpp stay outside: they bring native code, workers or data that they find by path.
  */
 export function bundleForNode(entryPoints: Record<string, string>, folder: string) {
   rmSync(folder, { recursive: true, force: true });
+  cpSync(join(ROOT, 'packages/core/assets/meanings.bin'), join(folder, 'meanings.bin'));
   return build({
     absWorkingDir: ROOT,
     entryPoints,
@@ -48,7 +49,7 @@ export function bundleForNode(entryPoints: Record<string, string>, folder: strin
   });
 }
 
-/** The command, with its fonts, its table of meanings and the notices of all that it holds. */
+/** The command, with its fonts and the notices of all that it holds. */
 export async function bundleCommand(folder: string): Promise<void> {
   const { metafile } = await bundleForNode(
     { 'honest-resume': 'apps/cli/src/main.ts', 'reader-thread': 'apps/cli/src/files/reader-thread.ts' },
@@ -59,7 +60,6 @@ export async function bundleCommand(folder: string): Promise<void> {
     cpSync(file, join(folder, 'fonts', `${id}.ttf`));
     return file;
   });
-  cpSync(join(ROOT, 'packages/core/assets/meanings.bin'), join(folder, 'meanings.bin'));
   const sources = Object.keys(metafile.inputs).map((path) => join(ROOT, path));
   writeFileSync(join(folder, 'LICENSES.txt'), noticesAsText(licenseNotices([...sources, ...fonts])));
 }

@@ -183,6 +183,11 @@ describe('check', () => {
     expect({ code, stdout }).toEqual({ code: 0, stdout: expect.stringMatching(/Reworded[^]*“Curated”/) });
   });
 
+  test('takes a text file that is longer than a paste may be', async () => {
+    const long = RESUME + `${' '.repeat(400)}\n`.repeat(100) + 'References available';
+    expect(await run('check resume.txt -', long)).toMatchObject({ stderr: '' });
+  });
+
   test('exits with 0 for an honest rewrite', async () => {
     const { code, stdout } = await run('check resume.txt -', RESUME.replace('60 calls', 'sixty calls'));
     expect({ code, stdout }).toEqual({ code: 0, stdout: expect.stringContaining('Nothing was made up') });

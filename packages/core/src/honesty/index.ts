@@ -3,5 +3,5 @@ export { PLACEHOLDER } from './placeholders';
 export type { Finding, Rewrite, Verdict } from './verdict';
 export { checkResume } from './whole-resume/check-resume';
 export type { CheckedLine } from './whole-resume/checked';
-export { parseRewrite } from './whole-resume/parse-rewrite';
+export { parsePastedRewrite, parseRewrite } from './whole-resume/parse-rewrite';
 export { remarksOn } from './remarks';

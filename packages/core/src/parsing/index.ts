@@ -1,6 +1,6 @@
 export { groupByLine } from './layout/geometry';
 export { parsePages } from './parse-pages';
-export { parseDocument, parsePasted } from './parse-source';
+export { parseDocument, parsePasted, refuseLongPaste } from './parse-source';
 export * from './parsed-resume';
 export { pagesFromText } from './text-pages';
 export { applyRepair } from './repairs/apply-repair';

@@ -7,6 +7,15 @@ import { pagesFromText } from './text-pages';
 
 const count = (characters: number): string => characters.toLocaleString('en-US');
 
+export function refuseLongPaste(text: string): void {
+  const { length } = text.trim();
+  if (length > PASTE_LIMITS.max)
+    throw new InputError(
+      'paste-too-long',
+      `That is ${count(length)} characters, and the limit is ${count(PASTE_LIMITS.max)}. Paste only the resume.`,
+    );
+}
+
 export function parsePasted(text: string): ParsedResume {
   const { length } = text.trim();
   if (length < PASTE_LIMITS.min)
@@ -14,11 +23,7 @@ export function parsePasted(text: string): ParsedResume {
       'paste-too-short',
       `That is ${count(length)} characters, and a resume needs at least ${count(PASTE_LIMITS.min)}. Paste the whole resume.`,
     );
-  if (length > PASTE_LIMITS.max)
-    throw new InputError(
-      'paste-too-long',
-      `That is ${count(length)} characters, and the limit is ${count(PASTE_LIMITS.max)}. Paste only the resume.`,
-    );
+  refuseLongPaste(text);
   return parsePages(pagesFromText(text));
 }
 

@@ -48,7 +48,7 @@ export function CheckScreen() {
     check.start(() => {
       if (!draft?.trim())
         throw new InputError('no-rewrite', 'Paste the other version first, or check a file.');
-      return engine.parseRewrite(draft);
+      return engine.parsePastedRewrite(draft);
     });
   }
 

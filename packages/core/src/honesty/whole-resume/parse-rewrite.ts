@@ -1,6 +1,5 @@
 import { InputError } from '../../errors';
-import { PASTE_LIMITS } from '../../pages';
-import { parseDocument, parsePasted } from '../../parsing';
+import { parseDocument, refuseLongPaste } from '../../parsing';
 import { emptySection, findPeriods, oneLine, sectionKindOf, type Resume } from '../../resume';
 
 const GREETING =
@@ -17,8 +16,8 @@ function withoutChat(text: string): string[] {
   const plain = lines.map((line) => line.slice(0, 200).replace(MARKS, ''));
   const first = plain.findIndex((line) => line && !GREETING.test(line));
   if (first < 0) return [(lines.findLast((line) => line.trim()) ?? '').replace(/^[^:]*:/, '')];
-  const hasMore = (at: number) => plain.slice(at).some((line) => sectionKindOf(line));
-  const last = plain.findIndex((line, at) => at > first && SIGN_OFF.test(line) && !hasMore(at + 1));
+  const lastHeading = plain.findLastIndex((line) => sectionKindOf(line));
+  const last = plain.findIndex((line, at) => at > first && at >= lastHeading && SIGN_OFF.test(line));
   return lines.slice(first, last < 0 ? undefined : last);
 }
 
@@ -35,17 +34,15 @@ const givesStructure = (line: string): boolean =>
 
 /** Reads what another tool wrote: a whole resume, or only a bullet or a few. */
 export function parseRewrite(text: string): Resume {
-  const lines = text.length > PASTE_LIMITS.max ? [text] : withoutChat(text);
+  const lines = withoutChat(text);
   const written = lines.filter((line) => line.trim());
   if (!written.length)
     throw new InputError(
       'no-rewrite',
       'There is nothing to check. Give the other version, or one line of it.',
     );
-  const whole = lines.join('\n');
-  if (whole.length > PASTE_LIMITS.max) return parsePasted(whole).resume;
   if (written.length > MOST_LOOSE_LINES || written.some(givesStructure))
-    return parseDocument({ kind: 'text', text: whole }).resume;
+    return parseDocument({ kind: 'text', text: lines.join('\n') }).resume;
   const loose = written
     .map((line, at) => ({
       id: `line${at}`,
@@ -59,4 +56,9 @@ export function parseRewrite(text: string): Resume {
     headline: '',
     sections: [{ ...emptySection('lines', 'other'), heading: '', lines: loose }],
   };
+}
+
+export function parsePastedRewrite(text: string): Resume {
+  refuseLongPaste(text);
+  return parseRewrite(text);
 }
