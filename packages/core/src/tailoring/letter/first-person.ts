@@ -1,6 +1,6 @@
 import { readLine } from '../../text';
 import { capitalized, replaced, uncapitalized, withoutStop } from '../wording/sentence-edits';
-import { inVoice, voiceOf } from '../wording/tense';
+import { retoldIn, voiceOf } from '../wording/tense';
 import { isWellFormed, opensWithSureVerb } from '../wording/well-formed';
 
 const WORDS = { fewest: 4, most: 34 };
@@ -34,9 +34,8 @@ export function inFirstPerson(line: string, isOver: boolean): Telling | undefine
     return [isOver ? 'I was' : 'I am', uncapitalized(text)];
   if (!opening || opening.form === 'gerund' || !opensWithSureVerb(text)) return undefined;
   if (opening.passive) return ['I was', uncapitalized(text)];
-  const [voice, wanted] = [voiceOf(text), isOver ? 'past' : 'base'] as const;
-  const said = !voice || voice === 'past' || voice === wanted ? text : inVoice(text, wanted);
+  const said = retoldIn(text, isOver ? 'past' : 'base');
   if (said) return ['I', uncapitalized(said)];
   // This needs no verb to change.
-  return voice === 'base' ? ['my job was', `to ${uncapitalized(text)}`] : undefined;
+  return voiceOf(text) === 'base' ? ['my job was', `to ${uncapitalized(text)}`] : undefined;
 }

@@ -2,7 +2,7 @@ import { readLine } from '../../text';
 import type { SourcedSentence } from '../tailoring-types';
 import type { Draft } from '../wording/drafts';
 import { capitalized, withoutStop } from '../wording/sentence-edits';
-import { inVoice, voiceOf } from '../wording/tense';
+import { retoldIn } from '../wording/tense';
 import { isWellFormed, opensWithSureVerb } from '../wording/well-formed';
 
 const WORDS = { fewest: 5, most: 34 };
@@ -29,7 +29,6 @@ export function achievementIn({ plain, sources }: Draft, isOver: boolean): Sourc
   )
     return undefined;
   // "Manage a team" would read as an order.
-  const [voice, wanted] = [voiceOf(line) ?? 'past', isOver ? 'past' : 'third'] as const;
-  const sentence = voice === 'past' || voice === wanted ? line : inVoice(line, wanted);
+  const sentence = retoldIn(line, isOver ? 'past' : 'third');
   return sentence ? { text: `${capitalized(sentence)}.`, sources } : undefined;
 }

@@ -73,3 +73,9 @@ export function inVoice(line: string, voice: Voice): string | undefined {
     own.map((deed) => swap(deed.word, inflected(deed, voice))),
   );
 }
+
+/** A line as prose tells it. What is done and over stays in the past, whatever the voice. */
+export function retoldIn(line: string, wanted: Voice): string | undefined {
+  const voice = voiceOf(line) ?? 'past';
+  return voice === 'past' || voice === wanted ? line : inVoice(line, wanted);
+}
