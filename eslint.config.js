@@ -20,10 +20,11 @@ const upwards = (names) => ({
 const CORE_BANS = [NODE, UI, upwards('documents|server|cli|mobile')];
 
 /** Core's folders, lowest first. The light ones may join the app's first load. */
-const LIGHT_LAYERS = ['errors', 'lists', 'allowance', 'contract', 'resume', 'pages'];
+const LIGHT_LAYERS = ['errors', 'lists', 'steps', 'allowance', 'contract', 'resume', 'pages'];
 const LAYERS = [
   'errors',
   'lists',
+  'steps',
   'text',
   'allowance',
   'contract',

@@ -1,18 +1,26 @@
 import { ActivityIndicator } from 'react-native';
+import { Bar } from './bar';
 import { Stack } from './layout';
 import { Text } from './text';
 import { makeStyles, useColors } from './theme';
 import { space } from './tokens';
 
-export function Loading({ message }: { message?: string }) {
+/** `progress` is from 0 to 1. */
+export function Loading({ message, progress }: { message?: string; progress?: number }) {
   const colors = useColors();
+  const styles = useStyles();
   return (
-    <Stack style={useStyles().middle}>
+    <Stack style={styles.middle}>
       <ActivityIndicator aria-label={message ?? 'Loading'} size="large" color={colors.accent} />
       {!!message && (
         <Text tone="muted" aria-live="polite">
           {message}
         </Text>
+      )}
+      {progress !== undefined && (
+        <Stack style={styles.bar}>
+          <Bar label="Progress" value={Math.round(100 * progress)} max={100} />
+        </Stack>
       )}
     </Stack>
   );
@@ -20,4 +28,5 @@ export function Loading({ message }: { message?: string }) {
 
 const useStyles = makeStyles(() => ({
   middle: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', padding: space.xl },
+  bar: { width: 200 },
 }));
