@@ -3,7 +3,7 @@ import { existsSync, readFileSync } from 'node:fs';
 import { createContext, runInContext } from 'node:vm';
 
 /** Takes away what Hermes lacks, and adds Expo's own stand-ins for what a browser would have. */
-const PRELUDE = `
+export const PRELUDE = `
   import { TextDecoder } from 'expo/src/winter/TextDecoder';
   import clone from '@ungap/structured-clone';
   for (const name of ['WebAssembly', 'Iterator', 'SharedArrayBuffer', 'Atomics']) delete globalThis[name];
@@ -25,17 +25,22 @@ const nativeTwins: Plugin = {
     }),
 };
 
-async function bundle(contents: string, resolveDir: string, globalName?: string): Promise<string> {
+/** One script, resolved as Metro does. Its exports become the global `loaded`. */
+export async function bundleForPhone(
+  contents: string,
+  resolveDir: string,
+  plugins: Plugin[] = [],
+): Promise<string> {
   const { outputFiles } = await build({
     stdin: { contents, resolveDir },
-    globalName,
+    globalName: 'loaded',
     bundle: true,
     write: false,
     logLevel: 'silent',
     platform: 'browser',
     mainFields: ['react-native', 'browser', 'main'],
     conditions: ['react-native'],
-    plugins: [nativeTwins],
+    plugins: [nativeTwins, ...plugins],
   });
   return outputFiles.map((file) => file.text).join('');
 }
@@ -54,8 +59,8 @@ export async function loadAsOnPhone(folder: string) {
     'globalThis.TextEncoder = class { encode = (text) => new Uint8Array(encodeUtf8(text)) }',
     context,
   );
-  runInContext(await bundle(PRELUDE, folder), context);
-  runInContext(await bundle("export * from './index'", folder, 'loaded'), context);
+  runInContext(await bundleForPhone(PRELUDE, folder), context);
+  runInContext(await bundleForPhone("export * from './index'", folder), context);
   return {
     exports: context.loaded,
     /** Libraries check for their own context's Uint8Array. */
