@@ -11,6 +11,12 @@ export function finish<Result>(steps: Steps<Result>): Result {
   }
 }
 
+/** The plain function, for callers that have no screen to keep alive. */
+export const atOnce =
+  <Given extends unknown[], Result>(work: (...given: Given) => Steps<Result>) =>
+  (...given: Given): Result =>
+    finish(work(...given));
+
 /** One step for each item. */
 export function* mapInSteps<Item, Result>(
   items: readonly Item[],
