@@ -1,6 +1,7 @@
 import { flatMap } from '../lists';
 import type { Pages } from '../pages';
 import { emptySection, hasContent, HEADLINE_ID, type LayoutFacts, type Section } from '../resume';
+import { atOnce, mapInSteps, stretch, type Steps } from '../steps';
 import { takeDetails } from './contact/details';
 import { takeName } from './contact/name';
 import { readPreamble } from './contact/preamble';
@@ -53,9 +54,10 @@ function unheadedSection(kind: 'summary' | 'other', paragraphs: Paragraph[], rec
 }
 
 /** Reads positioned text as a resume: runs → rows → columns → sections → entries → fields. */
-export function parsePages(pages: Pages): ParsedResume {
+export function* parsePagesInSteps(pages: Pages): Steps<ParsedResume> {
   const recorder = new Recorder();
   const reading = readFlows(pages);
+  yield 0.2;
   const readingOrder = flatMap(reading.flows, (rows) => rows.map(asRead));
   const conventions = conventionsOf(
     flatMap(reading.flows, (rows) => rows),
@@ -64,6 +66,7 @@ export function parsePages(pages: Pages): ParsedResume {
 
   const { name, flows } = takeName(reading.flows);
   const split = inferSections(flatMap(flows, splitSections));
+  yield 0.3;
   const { details, sections: parts } = takeDetails(
     split,
     pages[0]?.links?.map(({ url }) => url) ?? [],
@@ -85,7 +88,11 @@ export function parsePages(pages: Pages): ParsedResume {
     .map((part) => readTable(part) ?? readSideBySide(readProjectForms(part)));
   const sections = [
     unheadedSection('summary', summary, recorder),
-    ...headed.map((part) => readSection(part, conventions, recorder)),
+    ...(yield* stretch(
+      0.4,
+      0.9,
+      mapInSteps(headed, (part) => readSection(part, conventions, recorder)),
+    )),
     unheadedSection('other', unplaced, recorder),
   ];
   const language = languageOfResume(sections, readingOrder);
@@ -107,3 +114,5 @@ export function parsePages(pages: Pages): ParsedResume {
     isResume: looksLikeResume(parsed),
   };
 }
+
+export const parsePages = atOnce(parsePagesInSteps);

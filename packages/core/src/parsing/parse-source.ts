@@ -1,7 +1,8 @@
 import { InputError } from '../errors';
 import { PASTE_LIMITS, type Page, type SourceDocument } from '../pages';
 import { UNCHECKED_LAYOUT } from '../resume';
-import { parsePages } from './parse-pages';
+import { atOnce, type Steps } from '../steps';
+import { parsePagesInSteps } from './parse-pages';
 import type { ParsedResume } from './parsed-resume';
 import { pagesFromText } from './text-pages';
 
@@ -16,7 +17,7 @@ export function refuseLongPaste(text: string): void {
     );
 }
 
-export function parsePasted(text: string): ParsedResume {
+export function* parsePastedInSteps(text: string): Steps<ParsedResume> {
   const { length } = text.trim();
   if (length < PASTE_LIMITS.min)
     throw new InputError(
@@ -24,11 +25,15 @@ export function parsePasted(text: string): ParsedResume {
       `That is ${count(length)} characters, and a resume needs at least ${count(PASTE_LIMITS.min)}. Paste the whole resume.`,
     );
   refuseLongPaste(text);
-  return parsePages(pagesFromText(text));
+  return yield* parsePagesInSteps(pagesFromText(text));
 }
 
+export const parsePasted = atOnce(parsePastedInSteps);
+
 /** What needs text recognition is left out, and marked: `recognizeResume` reads them too. */
-export function parseDocument(document: Exclude<SourceDocument, { kind: 'image' }>): ParsedResume {
+export function* parseDocumentInSteps(
+  document: Exclude<SourceDocument, { kind: 'image' }>,
+): Steps<ParsedResume> {
   if (document.kind === 'json')
     return {
       resume: document.resume,
@@ -39,7 +44,10 @@ export function parseDocument(document: Exclude<SourceDocument, { kind: 'image' 
       readingOrder: document.text.split(/\r?\n/),
     };
   if (document.kind === 'text')
-    return { ...parsePages(document.pages ?? pagesFromText(document.text)), layout: UNCHECKED_LAYOUT };
+    return {
+      ...(yield* parsePagesInSteps(document.pages ?? pagesFromText(document.text))),
+      layout: UNCHECKED_LAYOUT,
+    };
   const { pages, unreadablePages } = document;
   const isUnread = (page: Page, index: number) => unreadablePages.includes(index) && !page.pictures?.length;
   if (pages.every(isUnread))
@@ -47,7 +55,9 @@ export function parseDocument(document: Exclude<SourceDocument, { kind: 'image' 
       'no-text',
       'This file has no text that can be read; it may be a scan. Use text recognition, or paste the text.',
     );
-  return parsePages(
+  return yield* parsePagesInSteps(
     pages.map((page, index) => (isUnread(page, index) ? { ...page, runs: [], unread: true } : page)),
   );
 }
+
+export const parseDocument = atOnce(parseDocumentInSteps);
