@@ -1,4 +1,5 @@
 import { bulletsOf, linesOf, rolesOf, type Entry, type Resume } from '../resume';
+import { mapInSteps, type Steps } from '../steps';
 import {
   inflect,
   isCapitalized,
@@ -126,7 +127,9 @@ function mixedTense({ id, title, organization, bullets }: Entry): Slip[] {
 }
 
 /** A current job rightly has duties in the present and results in the past. */
-export const mixedTenses = (resume: Resume, today: string): Slip[] =>
-  rolesOf(resume)
-    .filter(({ endDate }) => endDate && endDate !== 'present' && endDate < today.slice(0, endDate.length))
-    .flatMap(mixedTense);
+export function* mixedTenses(resume: Resume, today: string): Steps<Slip[]> {
+  const past = rolesOf(resume).filter(
+    ({ endDate }) => endDate && endDate !== 'present' && endDate < today.slice(0, endDate.length),
+  );
+  return (yield* mapInSteps(past, mixedTense)).flat();
+}

@@ -8,6 +8,7 @@ import {
   type Line,
   type Resume,
 } from '../resume';
+import { mapInSteps, type Steps } from '../steps';
 import { readLine, tokensOf } from '../text';
 import type { Slip } from './slip';
 
@@ -104,8 +105,8 @@ function claimsIn(line: Line, ownerId: string): Claim[] {
   });
 }
 
-function clashingFigures(resume: Resume): Slip[] {
-  const claims = bulletsOf(resume).flatMap(({ line, entry }) => claimsIn(line, entry?.id ?? ''));
+function* clashingFigures(resume: Resume): Steps<Slip[]> {
+  const claims = yield* mapInSteps(bulletsOf(resume), ({ line, entry }) => claimsIn(line, entry?.id ?? ''));
   const loose = linesOf(resume).flatMap(({ line, entry }) => (entry ? [] : line));
   const years = [{ id: HEADLINE_ID, text: resume.headline }, ...loose].flatMap((line): Claim[] => {
     const found =
@@ -114,7 +115,7 @@ function clashingFigures(resume: Resume): Slip[] {
       );
     return found ? [{ line, about: wordingOf(found[2] ?? ''), figure: found[1] ?? '', text: found[0] }] : [];
   });
-  return repeats([...claims, ...years], ({ about }) => about)
+  return repeats([...claims.flat(), ...years], ({ about }) => about)
     .filter(([claim, first]) => claim.figure !== first.figure && claim.line !== first.line)
     .map(([{ line }, first]) => ({
       kind: 'contradiction',
@@ -126,8 +127,6 @@ function clashingFigures(resume: Resume): Slip[] {
 }
 
 /** What is said twice, or in two ways that cannot both be true. */
-export const factSlips = (resume: Resume): Slip[] => [
-  ...entrySlips(resume),
-  ...clashingFigures(resume),
-  ...doubledLines(resume),
-];
+export function* factSlips(resume: Resume): Steps<Slip[]> {
+  return [...entrySlips(resume), ...(yield* clashingFigures(resume)), ...doubledLines(resume)];
+}

@@ -1,2 +1,2 @@
-export { proofread, withCorrections } from './proofread';
+export { proofread, proofreadInSteps, withCorrections } from './proofread';
 export type { Correction, Slip } from './slip';

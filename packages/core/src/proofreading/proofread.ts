@@ -1,4 +1,5 @@
 import { HEADLINE_ID, mapLineLists, type Resume } from '../resume';
+import { atOnce, stretch, type Steps } from '../steps';
 import { mixedTenses, unfinishedLines } from './bullets';
 import { contactSlips } from './contact';
 import { factSlips } from './facts';
@@ -7,16 +8,18 @@ import type { Dictionary } from './spelling';
 import { wordSlips } from './words';
 
 /** The last look before a resume is sent, gravest first. It is no part of the score. `today` is `yyyy-mm`. */
-export function proofread(resume: Resume, rareWords: Dictionary, today: string): Slip[] {
+export function* proofreadInSteps(resume: Resume, rareWords: Dictionary, today: string): Steps<Slip[]> {
   const isEnglish = (resume.language ?? 'en') === 'en';
   return [
     ...contactSlips(resume.contact),
-    ...(isEnglish ? wordSlips(resume, rareWords) : []),
-    ...factSlips(resume),
+    ...(isEnglish ? yield* stretch(0, 0.4, wordSlips(resume, rareWords)) : []),
+    ...(yield* stretch(0.4, 0.7, factSlips(resume))),
     ...unfinishedLines(resume),
-    ...(isEnglish ? mixedTenses(resume, today) : []),
+    ...(isEnglish ? yield* stretch(0.7, 1, mixedTenses(resume, today)) : []),
   ];
 }
+
+export const proofread = atOnce(proofreadInSteps);
 
 export function withCorrections(resume: Resume, corrections: readonly Correction[]): Resume {
   const texts = new Map(corrections.map(({ placeId, text }) => [placeId, text]));

@@ -1,4 +1,5 @@
 import { HEADLINE_ID, linesOf, type Resume } from '../resume';
+import { mapInSteps, type Steps } from '../steps';
 import { isCapitalized, tokensOf, type Token } from '../text';
 import type { Correction, Slip } from './slip';
 import { spellingOf, type Dictionary } from './spelling';
@@ -69,7 +70,7 @@ function doubledWords(place: Correction): Slip[] {
 }
 
 /** Misspelled and doubled words. */
-export function wordSlips(resume: Resume, rare: Dictionary): Slip[] {
+export function* wordSlips(resume: Resume, rare: Dictionary): Steps<Slip[]> {
   const { fullName, location } = resume.contact;
   const names = [
     fullName,
@@ -86,9 +87,10 @@ export function wordSlips(resume: Resume, rare: Dictionary): Slip[] {
       ? MISTAKEN[lower]
       : spellingOf(token.text, isCapitalized(token), rare);
   };
-  return textsOf(resume).flatMap((place) => {
+  const found = yield* mapInSteps(textsOf(resume), (place) => {
     const slips = [...misspellings(place, spell), ...doubledWords(place)];
     // The same slip twice in a line comes up again once the first is mended.
     return [...new Map(slips.reverse().map((slip) => [slip.message, slip])).values()].reverse();
   });
+  return found.flat();
 }

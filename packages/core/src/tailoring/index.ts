@@ -4,8 +4,8 @@ export { editForYes } from './confirmed';
 export { diffWords, type DiffPart } from './diff-words';
 export { cutsToFit, fitted, type CountPages } from './fit';
 export { settingOf } from './letter/paragraphs';
-export { obstacleToTailoring, planTailoring, type Plan } from './plan';
-export { previewOf, reachOf, type Reach } from './reach';
+export { obstacleToTailoring, planTailoring, planTailoringInSteps, type Plan } from './plan';
+export { previewOf, reachOf, reachOfInSteps, type Reach } from './reach';
 export { isChargeable, reviewReply } from './review-reply';
 export { relevanceTo } from './selection/relevance';
 export { strengthOf } from './selection/strength';
@@ -16,6 +16,7 @@ export { letterPageOf } from './letter/letter-page';
 export {
   LONGEST_WHY,
   planLetter,
+  planLetterInSteps,
   reviewLetter,
   type LetterInput,
   type LetterPlan,

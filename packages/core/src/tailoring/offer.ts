@@ -2,6 +2,7 @@ import { provenMatches, type Evidence, type Meanings, type TermMatch } from '../
 import { addTo } from '../lists';
 import { keyTermOf, type Target } from '../posting';
 import { linesOf, type Line, type Resume } from '../resume';
+import { mapInSteps, stretch, type Steps } from '../steps';
 import { findTerms } from '../vocabulary';
 import { applyEdits } from './apply';
 import { cutBullets, isNotable, spareBullets } from './selection/choose-bullets';
@@ -37,20 +38,21 @@ export interface Offer {
   matches: TermMatch[];
 }
 
-function draftsOf(resume: Resume, matches: TermMatch[], stays: (line: Line) => boolean): Map<string, Draft> {
+function* draftsOf(
+  resume: Resume,
+  matches: TermMatch[],
+  stays: (line: Line) => boolean,
+): Steps<Map<string, Draft>> {
   const found = new Map<string, string[]>();
   for (const { id, how, wording } of matches.flatMap(({ evidence }) => evidence))
     if (how === 'literal') addTo(found, id, wording);
   const entries = resume.sections.flatMap((section) => section.entries);
   const voices = new Map(entries.map((entry) => [entry.id, usualVoiceOf(entry)]));
-  return new Map(
-    linesOf(resume)
-      .filter(({ line }) => stays(line))
-      .map((placed) => [
-        placed.line.id,
-        draftOf(placed, voices.get(placed.entry?.id ?? '') ?? 'past', found.get(placed.line.id)),
-      ]),
+  const drafts = yield* mapInSteps(
+    linesOf(resume).filter(({ line }) => stays(line)),
+    (placed) => draftOf(placed, voices.get(placed.entry?.id ?? '') ?? 'past', found.get(placed.line.id)),
   );
+  return new Map(drafts.map((draft) => [draft.lineId, draft]));
 }
 
 /** The tools, licenses and languages that some lines name. They count whether or not this posting asks for them. */
@@ -77,12 +79,12 @@ const onlyIn = (old: Line[], matches: TermMatch[]): Evidence[] =>
   });
 
 /** Splits, then chooses, then words, then sums up: each step works on what the one before it left. */
-export function offerFor(input: OfferInput): Offer {
+export function* offerFor(input: OfferInput): Steps<Offer> {
   const { target, meanings } = input;
   const splits = splitsOf(input.resume);
   const resume = applyEdits(input.resume, splits);
   const matches = inParts(provenMatches(input.resume, target.terms, meanings), splits, meanings);
-  const scales = scalesFor({ ...input, resume, matches });
+  const scales = yield* stretch(0.3, 0.5, scalesFor({ ...input, resume, matches }));
   const replaceable = staleOpeningOf(resume, scales);
   const old = replaceable ?? [];
 
@@ -95,7 +97,11 @@ export function offerFor(input: OfferInput): Offer {
     ...orderSections(resume, matches),
   ];
 
-  const drafts = draftsOf(resume, matches, (line) => !cutter.isCut(line) && !old.includes(line));
+  const drafts = yield* stretch(
+    0.6,
+    0.7,
+    draftsOf(resume, matches, (line) => !cutter.isCut(line) && !old.includes(line)),
+  );
   const unplaced = placeTerms(matches, drafts);
   for (const { lines } of scales.jobs)
     for (const { lineId } of mergeScraps(

@@ -1,5 +1,6 @@
 import { InputError } from '../errors';
 import { linesOf, type PlacedLine, type Resume } from '../resume';
+import { atOnce, type Steps } from '../steps';
 import { offerFor, type Offer, type OfferInput } from './offer';
 import { requestFor, type Request, type RequestInput, type Task } from './request';
 import type { Change } from './tailoring-types';
@@ -36,13 +37,15 @@ export function obstacleToTailoring(resume: Resume): InputError | undefined {
 }
 
 /** Decides what to change, words what rules can, and masks the little that a model is asked to word. */
-export function planTailoring(input: PlanInput, chooseLines = mostInNeed): Plan {
+export function* planTailoringInSteps(input: PlanInput, chooseLines = mostInNeed): Steps<Plan> {
   const { resume } = input;
   const [obstacle, firstLine] = [obstacleToTailoring(resume), firstLineOf(resume)];
   if (obstacle || !firstLine) throw obstacle;
-  const offer = offerFor(input);
+  const offer = yield* offerFor(input);
   const sent = [...offer.changes.filter(({ kind }) => kind === 'summary'), ...chooseLines(offer)];
   // The server checks the plan, and takes no empty request.
   if (sent.length === 0) sent.push(draftOf(firstLine, 'past'));
   return { ...offer, ...requestFor(input, sent.map(taskFor)), input, sent };
 }
+
+export const planTailoring = atOnce(planTailoringInSteps);

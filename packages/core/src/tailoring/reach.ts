@@ -9,6 +9,7 @@ import {
 import { keyTermOf } from '../posting';
 import { linesOf, type Resume } from '../resume';
 import { scoreTotal, type ScoreInput } from '../scoring';
+import { atOnce, stretch, type Steps } from '../steps';
 import { withAllAccepted } from './apply';
 import { offerFor } from './offer';
 import { addTerm, draftOf } from './wording/drafts';
@@ -21,18 +22,22 @@ export interface Reach {
   byConfirming: number;
 }
 
-export function reachOf(input: ScoreInput, meanings: Meanings): Reach {
-  const totalFor = (resume: Resume) => {
-    const { changes } = offerFor({ ...input, resume, meanings });
-    return scoreTotal({ ...input, resume: withAllAccepted(resume, changes) }, meanings);
-  };
+function* totalOnceTailored(input: ScoreInput, meanings: Meanings): Steps<number> {
+  const { changes } = yield* offerFor({ ...input, meanings });
+  return scoreTotal({ ...input, resume: withAllAccepted(input.resume, changes) }, meanings);
+}
+
+export function* reachOfInSteps(input: ScoreInput, meanings: Meanings): Steps<Reach> {
   const { resume, target } = input;
   const questions = questionsFor(resume, matchTerms(resume, target.terms, meanings));
-  const byRewording = totalFor(resume);
+  const byRewording = yield* stretch(0.1, 0.7, totalOnceTailored(input, meanings));
   if (questions.length === 0) return { byRewording, byConfirming: byRewording };
   const confirmed = questions.reduce((answered, question) => withAnswer(answered, question, true), resume);
-  return { byRewording, byConfirming: totalFor(confirmed) };
+  const byConfirming = yield* stretch(0.7, 1, totalOnceTailored({ ...input, resume: confirmed }, meanings));
+  return { byRewording, byConfirming };
 }
+
+export const reachOf = atOnce(reachOfInSteps);
 
 /** The quoted line as it would read after a yes. Undefined where the term would go under Skills instead. */
 export function previewOf(resume: Resume, question: Question, meanings: Meanings): string | undefined {

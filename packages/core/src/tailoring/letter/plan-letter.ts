@@ -2,6 +2,7 @@ import type { TailorSuccess } from '../../contract';
 import { InputError } from '../../errors';
 import { checkRewrite, dropsFigure } from '../../honesty';
 import { countOf } from '../../lists';
+import { atOnce, type Steps } from '../../steps';
 import { offerFor } from '../offer';
 import { obstacleToTailoring, type PlanInput } from '../plan';
 import { answersIn, requestFor, rewriteOf, type Request } from '../request';
@@ -40,7 +41,7 @@ const casesIn = ({ paragraphs }: Letter): LetterParagraph[] =>
   paragraphs.filter(({ id }) => id.startsWith(CASE));
 
 /** Writes a cover letter from the person's own lines, and masks the paragraphs that a model may word better. */
-export function planLetter(input: LetterInput): LetterPlan {
+export function* planLetterInSteps(input: LetterInput): Steps<LetterPlan> {
   const { resume, target, meanings, why } = input;
   const obstacle = obstacleToTailoring(resume);
   if (obstacle) throw obstacle;
@@ -49,7 +50,7 @@ export function planLetter(input: LetterInput): LetterPlan {
       'why-too-long',
       `Keep your reasons to ${LONGEST_WHY} characters: two or three sentences.`,
     );
-  const offer = offerFor(input);
+  const offer = yield* offerFor(input);
   const proofs = proofsOf(offer);
   if (proofs.length === 0)
     throw new InputError(
@@ -95,6 +96,8 @@ export function planLetter(input: LetterInput): LetterPlan {
   }));
   return { letter, hasTurn: turn.length > 0, ...requestFor(input, tasks) };
 }
+
+export const planLetter = atOnce(planLetterInSteps);
 
 /** The paragraph with a model's wording, unless that makes something up. */
 function reviewed(paragraph: LetterParagraph, wording: string): LetterParagraph | undefined {

@@ -3,6 +3,7 @@ import { addTo, mean, sumOf } from '../../lists';
 import type { Target } from '../../posting';
 import { isCareerBreak, isWorkSection, type Entry, type Line, type Resume } from '../../resume';
 import { monthsSince } from '../../scoring';
+import { mapInSteps, type Steps } from '../../steps';
 import { compareTitles, lookUp } from '../../vocabulary';
 import { relevanceTo } from './relevance';
 import { strengthOf } from './strength';
@@ -57,7 +58,7 @@ const termBonus = (terms: TermMatch[]): number =>
   );
 
 /** Weighs lines and jobs for one posting. */
-export function scalesFor({ resume, target, matches, today, meanings }: ScalesInput): Scales {
+export function* scalesFor({ resume, target, matches, today, meanings }: ScalesInput): Steps<Scales> {
   const { ofLine: relevanceOf, ofName } = relevanceTo(target, meanings);
   const termsAt = new Map<string, TermMatch[]>();
   for (const match of matches)
@@ -80,14 +81,15 @@ export function scalesFor({ resume, target, matches, today, meanings }: ScalesIn
   }
 
   const entries = resume.sections.filter(isWorkSection).flatMap((section) => section.entries);
-  const jobs = entries
-    .filter((entry) => !isCareerBreak(entry))
-    .map((entry) => {
+  const jobs = yield* mapInSteps(
+    entries.filter((entry) => !isCareerBreak(entry)),
+    (entry) => {
       const lines = entry.bullets.map(weigh);
       const nearest = lines.map(({ relevance }) => relevance).sort((a, b) => b - a);
       const nearness = mean([relevanceOf(entry.title), ...nearest.slice(0, 3)]);
       return { entry, lines, nearness, yearsAgo: (monthsSince(entry, today) ?? 0) / 12 };
-    });
+    },
+  );
   const isLikeTitle = (title: string) =>
     compareTitles(title, target.title) !== 'different' ||
     meanings.similarity(title, target.title) >= LIKE_TITLE;
