@@ -68,3 +68,6 @@ export type SourceDocument =
   | { kind: 'text'; text: string; pages?: Pages }
   | { kind: 'json'; resume: Resume; text: string }
   | { kind: 'image' };
+
+/** One that can be parsed without text recognition. */
+export type TextDocument = Exclude<SourceDocument, { kind: 'image' }>;

@@ -1,5 +1,5 @@
 import { InputError } from '../errors';
-import { PASTE_LIMITS, type Page, type SourceDocument } from '../pages';
+import { PASTE_LIMITS, type Page, type TextDocument } from '../pages';
 import { UNCHECKED_LAYOUT } from '../resume';
 import { atOnce, type Steps } from '../steps';
 import { parsePagesInSteps } from './parse-pages';
@@ -31,9 +31,7 @@ export function* parsePastedInSteps(text: string): Steps<ParsedResume> {
 export const parsePasted = atOnce(parsePastedInSteps);
 
 /** What needs text recognition is left out, and marked: `recognizeResume` reads them too. */
-export function* parseDocumentInSteps(
-  document: Exclude<SourceDocument, { kind: 'image' }>,
-): Steps<ParsedResume> {
+export function* parseDocumentInSteps(document: TextDocument): Steps<ParsedResume> {
   if (document.kind === 'json')
     return {
       resume: document.resume,
