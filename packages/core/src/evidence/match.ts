@@ -1,5 +1,6 @@
 import type { KeyTerm } from '../posting';
 import type { Resume, TermAnswer } from '../resume';
+import { atOnce, mapInSteps, stretch, type Steps } from '../steps';
 import { lookUp, certainlyShows, showingOf, surestFirst, type Showing } from '../vocabulary';
 import { answerAbout } from './answers';
 import type { Evidence, TermMatch } from './evidence';
@@ -107,17 +108,35 @@ function provenMatch(resume: Resume, term: KeyTerm, passages: Passage[], sightin
   return { term, state: !best ? 'missing' : best === 'literal' ? 'found' : 'saidDifferently', evidence };
 }
 
+/** Each term's sightings. A passage is read in a step of its own, which leaves little for the steps by term. */
+function* sightingsInSteps(terms: KeyTerm[], passages: Passage[], meanings: Meanings): Steps<Sighting[][]> {
+  const wordings = terms.flatMap((term) => term.wordings);
+  const read = ({ text }: Passage) => wordings.map((wording) => showingOf(text, wording));
+  yield* stretch(0, 0.8, mapInSteps(passages, read));
+  return yield* stretch(
+    0.8,
+    1,
+    mapInSteps(terms, (term) => sightingsOf(term, passages, meanings)),
+  );
+}
+
 /** `matchTerms` without its guesses: a term that nothing proves, and nobody has confirmed, is missing. */
-export function provenMatches(resume: Resume, terms: KeyTerm[], meanings: Meanings): TermMatch[] {
+export function* provenMatchesInSteps(
+  resume: Resume,
+  terms: KeyTerm[],
+  meanings: Meanings,
+): Steps<TermMatch[]> {
   const passages = passagesOf(resume);
-  return terms.map((term) => provenMatch(resume, term, passages, sightingsOf(term, passages, meanings)));
+  const sightings = yield* sightingsInSteps(terms, passages, meanings);
+  return terms.map((term, at) => provenMatch(resume, term, passages, sightings[at] ?? []));
 }
 
 /** Tells for each term whether the resume has it in the posting's words, in other words, perhaps, or not at all. */
-export function matchTerms(resume: Resume, terms: KeyTerm[], meanings: Meanings): TermMatch[] {
+export function* matchTermsInSteps(resume: Resume, terms: KeyTerm[], meanings: Meanings): Steps<TermMatch[]> {
   const passages = passagesOf(resume);
-  const seen = terms.map((term) => {
-    const sightings = sightingsOf(term, passages, meanings);
+  const all = yield* stretch(0, 0.6, sightingsInSteps(terms, passages, meanings));
+  const seen = terms.map((term, at) => {
+    const sightings = all[at] ?? [];
     const proven = provenMatch(resume, term, passages, sightings);
     const isOpen =
       proven.state === 'missing' && !term.wordings.some((wording) => answerAbout(resume, wording));
@@ -125,7 +144,7 @@ export function matchTerms(resume: Resume, terms: KeyTerm[], meanings: Meanings)
   });
   // Answered terms keep their claim on a line, so that one answer changes no other question.
   const unproven = seen.flatMap(({ term, sightings }) => (sightings.some(({ sure }) => sure) ? [] : term));
-  const proposals = proposalsFor(unproven, terms, passages, meanings);
+  const proposals = yield* stretch(0.6, 1, proposalsFor(unproven, terms, passages, meanings));
   return seen.map(({ term, sightings, proven, isOpen }) => {
     if (!isOpen) return proven;
     const evidence = [
@@ -137,3 +156,6 @@ export function matchTerms(resume: Resume, terms: KeyTerm[], meanings: Meanings)
     return evidence.length > 0 ? { term, state: 'question', evidence } : proven;
   });
 }
+
+export const provenMatches = atOnce(provenMatchesInSteps);
+export const matchTerms = atOnce(matchTermsInSteps);

@@ -1,6 +1,7 @@
 import { addTo, countOf } from '../lists';
 import type { KeyTerm } from '../posting';
 import { sentencesOf } from '../resume';
+import { mapInSteps, stretch, type Steps } from '../steps';
 import { hasCapital, isAcronym, memoizeLines, tokensOf } from '../text';
 import {
   broaderTerms,
@@ -61,19 +62,17 @@ function closenessTo(wording: string, { similarity }: Meanings): (text: string) 
   return (text) => (similarity(text, wording) + similarity(text, names)) / length;
 }
 
-/** Every sentence of a resume, with the posting's two terms that are closest to it. */
-function sentencesIn(passages: Passage[], terms: KeyTerm[], { similarity }: Meanings) {
+/** Every sentence of a passage, with the posting's two terms that are closest to it. */
+function sentencesIn(passage: Passage, terms: KeyTerm[], { similarity }: Meanings) {
   const named = terms.map((term) => ({ term, name: term.wordings.join(', ') }));
-  return passages.flatMap((passage) =>
-    claimsIn(passage.text).map(({ start, end, said, length }) => {
-      const closest = named
-        .map(({ term, name }) => ({ term, cosine: similarity(said, name) }))
-        .sort((a, b) => b.cosine - a.cosine)
-        .slice(0, 2);
-      const cost = BREVITY_COST / Math.max(length, 1) + (passage.isWork ? 0 : ELSEWHERE_COST);
-      return { passage, start, end, said, closest, cost };
-    }),
-  );
+  return claimsIn(passage.text).map(({ start, end, said, length }) => {
+    const closest = named
+      .map(({ term, name }) => ({ term, cosine: similarity(said, name) }))
+      .sort((a, b) => b.cosine - a.cosine)
+      .slice(0, 2);
+    const cost = BREVITY_COST / Math.max(length, 1) + (passage.isWork ? 0 : ELSEWHERE_COST);
+    return { passage, start, end, said, closest, cost };
+  });
 }
 
 /** Whoever names a tool's companion, or only its kind ("electronic medical records"), may have used it. */
@@ -134,13 +133,17 @@ function similarTo(asked: KeyTerm, wording: string, sentences: Sentence[], meani
  * For each wanted term, the places that may show it in words of their own, or that make it likely, best first.
  * `terms` are all of the posting's.
  */
-export function proposalsFor(
+export function* proposalsFor(
   wanted: KeyTerm[],
   terms: KeyTerm[],
   passages: Passage[],
   meanings: Meanings,
-): Map<KeyTerm, Evidence[]> {
-  const sentences = sentencesIn(passages, terms, meanings);
+): Steps<Map<KeyTerm, Evidence[]>> {
+  const sentences = (yield* stretch(
+    0,
+    0.5,
+    mapInSteps(passages, (passage) => sentencesIn(passage, terms, meanings)),
+  )).flat();
   function propose(asked: KeyTerm, wording: string): Evidence[] {
     const term = termMeantBy(wording);
     // Nobody forgets to list a license or a language, and no work implies one.
@@ -155,10 +158,14 @@ export function proposalsFor(
 
   const proposals = new Map<KeyTerm, Evidence[]>();
   const termsByLine = new Map<string, KeyTerm[]>();
-  const all = wanted.flatMap((term) =>
-    term.wordings.flatMap((wording) => propose(term, wording).map((evidence) => ({ term, evidence }))),
+  const all = yield* stretch(
+    0.5,
+    1,
+    mapInSteps(wanted, (term) =>
+      term.wordings.flatMap((wording) => propose(term, wording).map((evidence) => ({ term, evidence }))),
+    ),
   );
-  for (const { term, evidence } of all.sort((a, b) => likeliestFirst(a.evidence, b.evidence))) {
+  for (const { term, evidence } of all.flat().sort((a, b) => likeliestFirst(a.evidence, b.evidence))) {
     const taken = proposals.get(term)?.length ?? 0;
     const isCrowded = (termsByLine.get(evidence.id)?.length ?? 0) >= MOST_TERMS_IN_A_LINE;
     if (taken >= MOST_PROPOSALS) continue;

@@ -1,11 +1,13 @@
-import { matchTerms, provenMatches, type Meanings, type TermMatch } from '../evidence';
+import { matchTermsInSteps, provenMatchesInSteps, type Meanings, type TermMatch } from '../evidence';
 import { sumOf } from '../lists';
 import type { Target } from '../posting';
-import type { LayoutFacts, Resume } from '../resume';
+import { bulletsOf, hasFigure, type LayoutFacts, type Resume } from '../resume';
+import { atOnce, mapInSteps, stretch, type Steps } from '../steps';
 import { keywordPart } from './keyword-part';
 import { unmeasuredParts, whyUnmeasured } from './language-limits';
 import { latestRoles } from './latest-role';
 import { nearestIn } from './nearest-place';
+import { bestPlaceIn } from './numbers/places';
 import { parseRiskPart } from './parse-risk-part';
 import { PART_WEIGHTS, pointsOf, type PartResult } from './parts';
 import { quantificationPart } from './quantification-part';
@@ -26,18 +28,29 @@ const MOST_STEPS = 3;
 const largestFirst = (a: { points: number }, b: { points: number }) => b.points - a.points;
 
 /** Each part is its weight less its deductions, and the total is 100 less all of them. */
-export const scoreResume = (input: ScoreInput, meanings: Meanings): Score =>
-  scoreOf(input, matchTerms(input.resume, input.target.terms, meanings), meanings);
+export function* scoreResumeInSteps(input: ScoreInput, meanings: Meanings): Steps<Score> {
+  const matches = yield* stretch(0, 0.8, matchTermsInSteps(input.resume, input.target.terms, meanings));
+  return yield* stretch(0.8, 1, scoreOf(input, matches, meanings));
+}
 
 /** The same total. No guess ever wins a point, so none has to be made. */
-export const scoreTotal = (input: ScoreInput, meanings: Meanings): number =>
-  scoreOf(input, provenMatches(input.resume, input.target.terms, meanings), meanings).total;
+export function* scoreTotalInSteps(input: ScoreInput, meanings: Meanings): Steps<number> {
+  const matches = yield* stretch(0, 0.8, provenMatchesInSteps(input.resume, input.target.terms, meanings));
+  return (yield* stretch(0.8, 1, scoreOf(input, matches, meanings))).total;
+}
 
-function scoreOf(
+export const scoreResume = atOnce(scoreResumeInSteps);
+export const scoreTotal = atOnce(scoreTotalInSteps);
+
+function* scoreOf(
   { resume, layout, target, today }: ScoreInput,
   matches: TermMatch[],
   meanings: Meanings,
-): Score {
+): Steps<Score> {
+  yield* mapInSteps(bulletsOf(resume), ({ line }) => [
+    meanings.embed(line.text),
+    hasFigure(line.text) || bestPlaceIn(line.text),
+  ]);
   const latest = latestRoles(resume, today);
   const all: [Part, PartResult][] = [
     ['keyword', keywordPart(target, matches, latest, nearestIn(resume, meanings))],
