@@ -43,11 +43,13 @@ const LAYERS = [
   'honesty',
   'tailoring',
   'preparing',
+  'schemas',
 ];
-/** Files that are imported past their index, which would bring in the stemmer or every term. */
+/** Files that are imported past their index, which would bring in the stemmer, every term or Zod. */
 const SIDE_DOORS = {
   resume: ['text/memoize', 'text/word-sets'],
   parsing: ['vocabulary/read-title', 'vocabulary/title-words'],
+  schemas: ['contract/schema', 'resume/schema'],
 };
 
 function layerRules(layer, position) {

@@ -1,4 +1,4 @@
-import { furtherTally, tallySchema, type Tally } from '@honest-resume/core/allowance';
+import { furtherTally, type Tally } from '@honest-resume/core/allowance';
 import { and, desc, eq, max } from 'drizzle-orm';
 import type { Database } from './database';
 import { charges } from './schema';
@@ -29,7 +29,7 @@ export async function readTally({ db, vault }: Ledger, store: StoreName): Promis
       .orderBy(desc(charges.periodStart), desc(charges.ordinal))
       .limit(1)
       .get(),
-    readVault(vault, mirrorOf(store), tallySchema),
+    readVault(vault, mirrorOf(store), 'tally'),
   ]);
   return furtherTally(saved, mirrored);
 }

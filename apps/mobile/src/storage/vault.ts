@@ -1,4 +1,4 @@
-import type { ZodType } from 'zod';
+import type { VaultValues } from '@honest-resume/core/schemas';
 
 /** Small values kept outside the database, so that they outlive Delete All Data and a restored backup. */
 export interface Vault {
@@ -9,9 +9,12 @@ export interface Vault {
 const keyOf = (name: string) => `honest-resume.${name}`;
 
 /** A value that is absent, unreadable or damaged is undefined. */
-export async function readVault<T>(vault: Vault, name: string, schema: ZodType<T>): Promise<T | undefined> {
+export async function readVault<Shape extends keyof VaultValues>(vault: Vault, name: string, shape: Shape) {
+  const { vaultSchemas } = await import('@honest-resume/core/schemas');
   try {
-    return schema.parse(JSON.parse((await vault.getItem(keyOf(name))) ?? ''));
+    return vaultSchemas[shape].parse(
+      JSON.parse((await vault.getItem(keyOf(name))) ?? ''),
+    ) as VaultValues[Shape];
   } catch {
     return undefined;
   }

@@ -1,4 +1,4 @@
-import { tailorFailureSchema, tailorSuccessSchema } from '@honest-resume/core/contract';
+import { tailorFailureSchema, tailorSuccessSchema } from '@honest-resume/core/schemas';
 import { connect } from 'node:net';
 import { text } from 'node:stream/consumers';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';

@@ -1,4 +1,4 @@
-import { tailorFailureSchema, tailorRequestSchema, tailorSuccessSchema } from '@honest-resume/core/contract';
+import { tailorFailureSchema, tailorRequestSchema, tailorSuccessSchema } from '@honest-resume/core/schemas';
 import type { FastifyReply } from 'fastify';
 import type { FastifyPluginAsyncZod } from 'fastify-type-provider-zod';
 import type { Registry } from 'prom-client';

@@ -2,7 +2,7 @@ import {
   localPurchaseRequestSchema,
   localPurchaseSchema,
   localStatusSchema,
-} from '@honest-resume/core/contract';
+} from '@honest-resume/core/schemas';
 import type { FastifyPluginAsyncZod } from 'fastify-type-provider-zod';
 import { respondsWith } from '../http/api-routes';
 import type { ModelSource } from '../models/model-source';

@@ -1,13 +1,14 @@
-import * as z from 'zod';
 import { periodAt } from './periods';
 
 /** Tailored applications in each period, on either plan. */
 export const ALLOWANCE = 160;
 
-export const tallySchema = z.object({ start: z.number(), end: z.number(), used: z.int().min(0) });
-
 /** A period, and how much of its allowance is used. */
-export type Tally = z.infer<typeof tallySchema>;
+export interface Tally {
+  start: number;
+  end: number;
+  used: number;
+}
 
 export const remainingOf = (tally: Tally): number => Math.max(0, ALLOWANCE - tally.used);
 

@@ -1,12 +1,11 @@
-import * as z from 'zod';
 import { DAY_MS } from '../allowance';
 
 /** The app's identifier in the stores. */
 export const BUNDLE_ID = 'app.honestresume';
 
-export const planSchema = z.enum(['monthly', 'yearly']);
+export const PLANS = ['monthly', 'yearly'] as const;
 
-export type PlanName = z.infer<typeof planSchema>;
+export type PlanName = (typeof PLANS)[number];
 
 export const PRODUCT_IDS: Record<PlanName, string> = {
   monthly: 'app.honestresume.monthly',

@@ -1,6 +1,7 @@
 import { describe, expect, it } from 'vitest';
 import { keyTermOf } from '../posting';
-import { bulletsOf, linesOf, resumeSchema, rolesOf, skillsOf, type Resume } from '../resume';
+import { bulletsOf, linesOf, rolesOf, skillsOf, type Resume } from '../resume';
+import { resumeSchema } from '../schemas';
 import { buildResume, meanings } from '../testing';
 import { draftFor, matchTerms, withClaim } from '.';
 

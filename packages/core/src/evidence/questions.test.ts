@@ -1,6 +1,7 @@
 import { describe, expect, it } from 'vitest';
 import { keyTermOf } from '../posting';
-import { bulletsOf, resumeSchema, updateLine, type Resume } from '../resume';
+import { bulletsOf, updateLine, type Resume } from '../resume';
+import { resumeSchema } from '../schemas';
 import { buildResume, meanings } from '../testing';
 import { answerId, matchTerms, questionsFor, setAnswer, withAnswer, withoutAnswer } from '.';
 

@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { linesOf, resumeSchema } from '../resume';
+import { linesOf } from '../resume';
+import { resumeSchema } from '../schemas';
 import { parsePages } from './parse-pages';
 import type { ParsedResume } from './parsed-resume';
 import { applyRepair } from './repairs/apply-repair';

@@ -12,5 +12,4 @@ export * from './name-parts';
 export * from './regions';
 export * from './years-of-work';
 export { DAY_PATTERN, MONTH_PATTERN } from './months';
-export { resumeSchema } from './schema';
 export * from './repair-types';

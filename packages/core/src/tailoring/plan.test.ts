@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { obstacleToTailoring, reachOf, reviewReply, withAllAccepted } from '.';
-import { tailorRequestSchema } from '../contract';
+import { tailorRequestSchema } from '../schemas';
 import { provenMatches } from '../evidence';
 import { checkResume } from '../honesty';
 import { rolesOf } from '../resume';

@@ -19,7 +19,7 @@ import type {
   SectionKind,
   SkillGroup,
 } from '@honest-resume/core/resume';
-import { jsonResumeSchema, type JsonEntry, type JsonResume } from './json-resume-schema';
+import type { JsonEntry, JsonResume } from '@honest-resume/core/schemas';
 import { fileProblem } from './problems';
 
 const joined = (separator: string, ...parts: (string | undefined)[]): string =>
@@ -29,7 +29,7 @@ const labeled = (label: string, value: string): string => (label && value ? `${l
 /** An embedded photo, a key, or indentation. */
 const NOT_CONTENT = /"data:[^"]*"|"\w+": ?|\n\s*/g;
 
-function validate(text: string): JsonResume {
+async function validate(text: string): Promise<JsonResume> {
   if (text.replace(NOT_CONTENT, '').length > FILE_LIMITS.characters) throw fileProblem('too-many-pages');
   let data: unknown;
   try {
@@ -38,6 +38,7 @@ function validate(text: string): JsonResume {
   } catch {
     throw fileProblem('invalid-json');
   }
+  const { jsonResumeSchema } = await import('@honest-resume/core/schemas');
   const result = jsonResumeSchema.safeParse(data);
   if (result.success) return result.data;
   const path = result.error.issues[0]?.path.join('.');
@@ -182,8 +183,8 @@ function sectionsOf(json: JsonResume, builder: Builder): Section[] {
   ].filter(hasContent);
 }
 
-export function readJsonResume(text: string): Resume {
-  const json = validate(text);
+export async function readJsonResume(text: string): Promise<Resume> {
+  const json = await validate(text);
   const { label = '', seeking } = json.basics ?? {};
   const resume = {
     contact: contactOf(json),

@@ -1,6 +1,7 @@
 import { legacyHookDecode } from '@exodus/bytes/encoding-browser.js';
 import { FILE_LIMITS, MEGABYTE, type SourceDocument } from '@honest-resume/core/pages';
 import { detect } from 'chardet';
+import { readJsonResume } from './json-resume';
 import { fileProblem } from './problems';
 
 /** Word's XML and HTML hold many times more markup than text. */
@@ -38,8 +39,7 @@ export async function readText(bytes: Uint8Array): Promise<SourceDocument> {
   if (!text.trim()) throw fileProblem('empty-file');
   if (MARKUP.test(text)) return (await import('./flowed')).readMarkup(text);
   if (GOOGLE_DOC.test(text)) throw fileProblem('google-doc');
-  if (JSON_LIKE.test(text))
-    return { kind: 'json', resume: (await import('./json-resume')).readJsonResume(text), text };
+  if (JSON_LIKE.test(text)) return { kind: 'json', resume: await readJsonResume(text), text };
   if (text.length > FILE_LIMITS.characters) throw fileProblem('too-many-pages');
   return MARKDOWN.test(text) ? (await import('./flowed')).readMarkdownText(text) : { kind: 'text', text };
 }

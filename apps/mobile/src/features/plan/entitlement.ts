@@ -1,21 +1,8 @@
-import { planSchema, type PlanName } from '@honest-resume/core/contract';
-import { z } from 'zod';
+import type { PlanName } from '@honest-resume/core/contract';
+import type { Entitlement } from '@honest-resume/core/schemas';
 import type { StoreName } from '@/storage/charges';
 
-export const entitlementSchema = z.object({
-  plan: planSchema,
-  signedTransaction: z.string(),
-  originalTransactionId: z.string(),
-  /** The first purchase, which sets the day of the reset. Renewals and plan switches keep it. */
-  originalPurchaseDate: z.number(),
-  expiresDate: z.number(),
-  /** False once canceled. The plan still runs to its expiry. */
-  willRenew: z.boolean(),
-  /** Set when the user has switched to a plan that starts at the next renewal. */
-  nextPlan: planSchema.optional(),
-});
-
-export type Entitlement = z.infer<typeof entitlementSchema>;
+export type { Entitlement };
 
 export interface Offer {
   plan: PlanName;

@@ -1,9 +1,8 @@
 import { remainingOf, tallyAt, type Tally } from '@honest-resume/core/allowance';
 import { ENTITLEMENT_GRACE_MS } from '@honest-resume/core/contract';
-import { z } from 'zod';
 import { readTally, type Ledger } from '@/storage/charges';
 import { readVault, writeVault } from '@/storage/vault';
-import { entitlementSchema, type Entitlement, type EntitlementProvider } from './entitlement';
+import type { Entitlement, EntitlementProvider } from './entitlement';
 import type { ServerClient } from './server-client';
 import { withTimeLimit } from './time-limit';
 
@@ -24,8 +23,6 @@ export interface ActivePlan {
 /** `unconfirmed`: there was a plan, but the store has been out of reach for too long to go on trusting it. */
 export type PlanStatus = ActivePlan | { state: 'none' | 'unconfirmed' };
 
-const cacheSchema = z.object({ entitlement: entitlementSchema.nullable(), checkedAt: z.number() });
-
 async function readEntitlement({ provider, vault }: Account): Promise<Entitlement | 'none' | 'unconfirmed'> {
   const cache = `entitlement.${provider.store}`;
   const now = Date.now();
@@ -34,7 +31,7 @@ async function readEntitlement({ provider, vault }: Account): Promise<Entitlemen
     await writeVault(vault, cache, { entitlement, checkedAt: now }).catch(() => undefined);
     return entitlement ?? 'none';
   } catch {
-    const cached = await readVault(vault, cache, cacheSchema);
+    const cached = await readVault(vault, cache, 'checkedEntitlement');
     if (!cached?.entitlement) return 'none';
     const { entitlement, checkedAt } = cached;
     if (!entitlement.willRenew && now >= entitlement.expiresDate) return 'none';

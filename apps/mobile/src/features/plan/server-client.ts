@@ -1,11 +1,7 @@
 import {
-  localPurchaseSchema,
-  localStatusSchema,
   PAIRING_HEADER,
   PAIRING_PARAMETER,
   TAILORING_WAIT_MS,
-  tailorFailureSchema,
-  tailorReplySchema,
   type LocalPurchase,
   type LocalStatus,
   type PlanName,
@@ -13,6 +9,7 @@ import {
   type TailorRequest,
 } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
+import type * as Schemas from '@honest-resume/core/schemas';
 import type { ZodType } from 'zod';
 import { withTimeLimit } from './time-limit';
 
@@ -40,10 +37,11 @@ function readAddress(address: string | undefined): { base: string; headers: Reco
 }
 
 /** Anything else is the server's own account of a failure, or unreadable. */
-function parseReply<T>(schema: ZodType<T>, body: unknown): T {
-  const reply = schema.safeParse(body);
+async function parseReply<T>(pick: (all: typeof Schemas) => ZodType<T>, body: unknown): Promise<T> {
+  const schemas = await import('@honest-resume/core/schemas');
+  const reply = pick(schemas).safeParse(body);
   if (reply.success) return reply.data;
-  const failure = tailorFailureSchema.safeParse(body).data;
+  const failure = schemas.tailorFailureSchema.safeParse(body).data;
   throw failure ? new InputError(failure.code, failure.message) : unreadable();
 }
 
@@ -75,7 +73,7 @@ export function createServerClient(address: string | undefined): ServerClient {
         (signal) => call('/tailor', signal, request),
         cancel,
       );
-      return parseReply(tailorReplySchema, body);
+      return parseReply((all) => all.tailorReplySchema, body);
     },
     async time() {
       const { response } = await callQuickly('/health');
@@ -85,9 +83,9 @@ export function createServerClient(address: string | undefined): ServerClient {
     },
     async localStatus() {
       const { response, body } = await callQuickly('/local/status');
-      return response.status === 404 ? null : parseReply(localStatusSchema, body);
+      return response.status === 404 ? null : parseReply((all) => all.localStatusSchema, body);
     },
     buyLocally: async (plan) =>
-      parseReply(localPurchaseSchema, (await callQuickly('/local/purchase', { plan })).body),
+      parseReply((all) => all.localPurchaseSchema, (await callQuickly('/local/purchase', { plan })).body),
   };
 }

@@ -1,5 +1,6 @@
-import { planSchema, PRODUCT_IDS } from '@honest-resume/core/contract';
+import { PLANS, PRODUCT_IDS } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
+import { entitlementSchema } from '@honest-resume/core/schemas';
 import { toByteArray } from 'base64-js';
 import {
   ErrorCode,
@@ -13,9 +14,9 @@ import {
   showManageSubscriptionsIOS,
   type PurchaseIOS,
 } from 'expo-iap';
-import { entitlementSchema, type Entitlement, type EntitlementProvider } from './entitlement';
+import type { Entitlement, EntitlementProvider } from './entitlement';
 
-const planOf = (productId: unknown) => planSchema.options.find((plan) => PRODUCT_IDS[plan] === productId);
+const planOf = (productId: unknown) => PLANS.find((plan) => PRODUCT_IDS[plan] === productId);
 const codeOf = (error: unknown) => (error as { code?: string } | null)?.code;
 const RESTRICTED = 'purchases-restricted';
 const storeFailure = (what: string, cause: unknown) =>
@@ -95,7 +96,7 @@ export function createStoreKitProvider(readSigned: () => Promise<string[]>): Ent
       try {
         await connect();
         const products = (await fetchProducts({ skus: Object.values(PRODUCT_IDS), type: 'subs' })) ?? [];
-        return planSchema.options.flatMap((plan) =>
+        return PLANS.flatMap((plan) =>
           products
             .filter(({ id }) => id === PRODUCT_IDS[plan])
             .map(({ displayPrice }) => ({ plan, price: displayPrice })),

@@ -1,6 +1,5 @@
 import { useQueryClient, useSuspenseQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
-import { z } from 'zod';
 import { appStore } from './app-store';
 import { canChooseServer, defaultServerAddress } from '@/platform/default-server';
 import { vault } from '@/platform/vault';
@@ -17,7 +16,7 @@ export function useOwnServer(): [string, (address: string) => Promise<unknown>] 
   const client = useQueryClient();
   const { data } = useSuspenseQuery({
     queryKey: [OWN_SERVER],
-    queryFn: async () => (canChooseServer && (await readVault(vault, OWN_SERVER, z.string()))) || '',
+    queryFn: async () => (canChooseServer && (await readVault(vault, OWN_SERVER, 'text'))) || '',
     gcTime: Infinity,
   });
   const save = (address: string) =>

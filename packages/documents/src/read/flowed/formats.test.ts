@@ -1,6 +1,7 @@
 import { InputError } from '@honest-resume/core/errors';
 import { applyRepair } from '@honest-resume/core/parsing';
-import { bulletsOf, resumeSchema, skillsOf } from '@honest-resume/core/resume';
+import { bulletsOf, skillsOf } from '@honest-resume/core/resume';
+import { resumeSchema } from '@honest-resume/core/schemas';
 import fc from 'fast-check';
 import { strFromU8, strToU8, unzipSync, zipSync } from 'fflate';
 import { readFileSync } from 'node:fs';

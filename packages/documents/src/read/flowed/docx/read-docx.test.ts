@@ -1,5 +1,6 @@
 import { InputError } from '@honest-resume/core/errors';
-import { resumeSchema, skillsOf } from '@honest-resume/core/resume';
+import { skillsOf } from '@honest-resume/core/resume';
+import { resumeSchema } from '@honest-resume/core/schemas';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
 import { bullet, heading, paragraph, parseFile, run, table, textBox, wordOf } from '../../testing/files';

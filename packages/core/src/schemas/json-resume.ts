@@ -1,5 +1,5 @@
-import { LANGUAGE_CODES, oneLine } from '@honest-resume/core/resume';
 import * as z from 'zod';
+import { LANGUAGE_CODES, oneLine } from '../resume';
 
 // The JSON Resume schema, loosened to how people write it, with the extra fields of our own export.
 
