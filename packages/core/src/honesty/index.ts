@@ -1,7 +1,7 @@
 export { checkRewrite, dropsFigure } from './check-rewrite';
 export { PLACEHOLDER } from './placeholders';
 export type { Finding, Rewrite, Verdict } from './verdict';
-export { checkResume } from './whole-resume/check-resume';
+export { checkResume, checkResumeInSteps } from './whole-resume/check-resume';
 export type { CheckedLine } from './whole-resume/checked';
-export { parsePastedRewrite, parseRewrite } from './whole-resume/parse-rewrite';
+export { parseRewrite, parseRewriteInSteps } from './whole-resume/parse-rewrite';
 export { remarksOn } from './remarks';

@@ -17,6 +17,7 @@ interface Indexed<Item> {
 }
 
 export interface WordIndex<Item> {
+  has(stem: string): boolean;
   /** The items that share a word with a text, likest first. */
   nearest(text: string): Item[];
   /** The likest item, and then those that between them have most of the text's other words. */
@@ -47,6 +48,7 @@ export function indexByWords<Item>(items: Item[], textOf: (item: Item) => string
   }
 
   return {
+    has: (stem) => byStem.has(stem),
     nearest: (text) => ranked(text).map(({ item }) => item),
     covering(text, { most, leastGain }) {
       const candidates = ranked(text);

@@ -1,6 +1,6 @@
 import type { TermMatch } from '../evidence';
 import { listed, settingOf, type SourcedSentence } from '../tailoring';
-import { bestFor, jobOf, nameOf, told, workShowing, type Background, type Work } from './work';
+import { bestFirst, jobOf, nameOf, told, workShowing, type Work } from './work';
 
 const YOUR_ANSWER = 'Your answer';
 
@@ -14,9 +14,9 @@ function tell(examples: Work[]): SourcedSentence[] {
 }
 
 /** For "Tell us about your experience". */
-export const generalExamples = (work: Work[], most: number, background: Background): SourcedSentence[] =>
+export const generalExamples = (work: Work[], most: number): SourcedSentence[] =>
   tell(
-    bestFor(work, background)
+    bestFirst(work)
       .slice(0, 3 * most)
       .filter((one) => one.telling())
       .slice(0, most),

@@ -1,13 +1,14 @@
-import { matchTerms, questionsFor, type Question, type TermMatch } from '../evidence';
+import { matchTermsInSteps, questionsFor, type Question, type TermMatch } from '../evidence';
 import { maxBy } from '../lists';
 import { keyTermOf } from '../posting';
+import { stretch, type Steps } from '../steps';
 import { listed, type SourcedSentence } from '../tailoring';
 import { findTerms, lookUp } from '../vocabulary';
 import { credentialLinesIn, credentialsAs, educationIn, shows } from './credentials';
 import { examplesOf, generalExamples, mentionsOf } from './examples';
 import { readQuestion } from './read-question';
 import { toolsIn, toolsSentence } from './tools';
-import { bestFor, isProven, nameOf, workIn, workShowing, type Background, type Work } from './work';
+import { bestFirst, isProven, nameOf, workIn, workShowing, type Background, type Work } from './work';
 import { yearsInAll, yearsWith } from './years';
 
 export interface FormAnswer {
@@ -43,15 +44,15 @@ const isWorthAsking = (match: TermMatch): boolean =>
   findTerms(wordingOf(match)).length > 0 || !/^(?:described|related)$/.test(match.evidence[0]?.how ?? '');
 
 /** Where "pediatric triage" is not shown, "triage" may be. It is then spoken of under its own name. */
-function matchesFor(subjects: string[], question: string, { resume, target, meanings }: Background) {
+function* matchesFor(subjects: string[], question: string, { resume, target, meanings }: Background) {
   const context = `${target.title}. ${question}`;
   const match = (names: string[]) =>
-    matchTerms(
+    matchTermsInSteps(
       resume,
       names.map((name) => ({ ...keyTermOf([name], true), context })),
       meanings,
     );
-  const asked = match(subjects);
+  const asked = yield* stretch(0.5, 0.9, match(subjects));
   const within = asked
     .flatMap((one) => (isProven(one) ? [] : wordingOf(one)))
     .flatMap((name) =>
@@ -59,7 +60,10 @@ function matchesFor(subjects: string[], question: string, { resume, target, mean
         end - start < name.length && !term.commonplace ? name.slice(start, end) : [],
       ),
     );
-  return { asked, shown: [...asked, ...(within.length > 0 ? match(within) : [])].filter(isProven) };
+  return {
+    asked,
+    shown: [...asked, ...(within.length > 0 ? yield* stretch(0.9, 1, match(within)) : [])].filter(isProven),
+  };
 }
 
 function storyFor(subjects: string[], work: Work[], background: Background): FormAnswer {
@@ -70,28 +74,28 @@ function storyFor(subjects: string[], work: Work[], background: Background): For
           work.filter((one) => likeness(one) >= BEARS_ON_STORY),
           likeness,
         )
-      : bestFor(work, background).find((one) => one.telling());
+      : bestFirst(work).find((one) => one.telling());
   return only(
     nearest ? `${REMARKS.story} This line may bring one to mind: “${nearest.text}”` : REMARKS.story,
   );
 }
 
 /** Answers a question from an application form in the first person, or says why the resume cannot. */
-export function answerFormQuestion(question: string, background: Background): FormAnswer {
+export function* formAnswerInSteps(question: string, background: Background): Steps<FormAnswer> {
   const { resume } = background;
   const { kind, subjects } = readQuestion(question);
-  const work = workIn(background);
   if (kind === 'personal') return only(REMARKS.personal);
-  if (kind === 'story') return storyFor(subjects, work, background);
   if (kind === 'education') return saying(educationIn(resume));
+  const work = yield* stretch(0, 0.5, workIn(background));
+  if (kind === 'story') return storyFor(subjects, work, background);
   if (kind === 'tools') return saying(toolsSentence(toolsIn(resume)));
   if (subjects.length === 0) {
     if (kind === 'years') return saying(yearsInAll(background));
     if (kind === 'credential') return saying(credentialsAs(credentialLinesIn(resume)));
-    return saying(kind === 'experience' ? generalExamples(work, MOST_EXAMPLES, background) : []);
+    return saying(kind === 'experience' ? generalExamples(work, MOST_EXAMPLES) : []);
   }
 
-  const { asked, shown } = matchesFor(subjects, question, background);
+  const { asked, shown } = yield* matchesFor(subjects, question, background);
   const held = credentialLinesIn(resume).filter((line) =>
     [...asked, ...shown].some((match) => shows(match, line)),
   );

@@ -1,14 +1,15 @@
-import { answerAbout, matchTerms, type TermMatch } from '../evidence';
+import { answerAbout, matchTermsInSteps, type TermMatch } from '../evidence';
 import { addTo, maxBy } from '../lists';
 import { judgeRequirements } from '../requirements';
 import { findFigures, linesOf, sentencesOf } from '../resume';
+import { atOnce, mapInSteps, stretch, type Steps } from '../steps';
 import { capitalized, inMidSentence, listed } from '../tailoring';
 import { hasCapital, readLine } from '../text';
 import { areLookAlikes, lookUp, type Term } from '../vocabulary';
 import { figurePrompt, storyPrompts } from './prompts';
 import { toolsIn, toolsSentence } from './tools';
 import {
-  bestFor,
+  bestFirst,
   isProven,
   jobOf,
   nameOf,
@@ -94,9 +95,9 @@ function storiesFor(proven: TermMatch[], all: Work[], background: Background): P
     )
       topics.push({ line, title: text.replace(/[.;]$/, '') });
   }
-  const strongest = bestFor(work, background).find(
+  const strongest = bestFirst(work).find(
     (line) =>
-      (line.worth() >= STRONG || topics.length === 0) &&
+      (line.worth >= STRONG || topics.length === 0) &&
       line.telling() &&
       !topics.some((topic) => topic.line === line),
   );
@@ -161,7 +162,7 @@ function nearestTo({ term, evidence }: TermMatch, work: Work[], { resume, meanin
 }
 
 /** A resume's silence is not a no, so nothing is denied for the user unless they have said so. */
-function gapsFor(unproven: TermMatch[], work: Work[], background: Background): Point[] {
+function* gapsFor(unproven: TermMatch[], work: Work[], background: Background): Steps<Point[]> {
   const { resume, target, today } = background;
   const unmet = judgeRequirements(resume, target, today).filter(
     ({ kind, verdict }) => verdict === 'notMet' || (verdict === 'ask' && kind !== 'other'),
@@ -178,46 +179,45 @@ function gapsFor(unproven: TermMatch[], work: Work[], background: Background): P
     ],
   }));
   const said = new Set<string>();
-  const skills = unproven
+  const lacking = unproven
     .filter(
       ({ term }) =>
         !unmet.some(
           ({ quote, kind }) => kind !== 'years' && term.wordings.some((wording) => quote.includes(wording)),
         ),
     )
-    .slice(0, MOST_GAPS)
-    .map((match): Point => {
-      const nearest = nearestTo(match, work, background);
-      const say = nearest && !said.has(nearest) && said.add(nearest) ? nearest : undefined;
-      const isDenied = match.term.wordings.some((wording) => answerAbout(resume, wording)?.yes === false);
-      return {
-        title: capitalized(nameOf(match)),
-        lack: isDenied
-          ? 'You answered no.'
-          : `Your resume does not ${match.state === 'question' ? 'plainly ' : ''}show this.`,
-        say,
-        prompts: say
-          ? []
-          : [`${isDenied ? 'Say' : 'If you have done it, say where. If not, say'} how you would learn it.`],
-      };
-    });
+    .slice(0, MOST_GAPS);
+  yield;
+  const skills = yield* mapInSteps(lacking, (match): Point => {
+    const nearest = nearestTo(match, work, background);
+    const say = nearest && !said.has(nearest) && said.add(nearest) ? nearest : undefined;
+    const isDenied = match.term.wordings.some((wording) => answerAbout(resume, wording)?.yes === false);
+    return {
+      title: capitalized(nameOf(match)),
+      lack: isDenied
+        ? 'You answered no.'
+        : `Your resume does not ${match.state === 'question' ? 'plainly ' : ''}show this.`,
+      say,
+      prompts: say
+        ? []
+        : [`${isDenied ? 'Say' : 'If you have done it, say where. If not, say'} how you would learn it.`],
+    };
+  });
   const open = hard.filter((_, at) => unmet[at]?.verdict === 'ask');
   return [...hard.filter((point) => !open.includes(point)), ...skills, ...open];
 }
 
 /** What to talk about, what to be ready to explain, and what to say of each gap. */
-export function interviewNotesFor(background: Background): InterviewNotes {
+export function* interviewNotesInSteps(background: Background): Steps<InterviewNotes> {
   const { resume, target, meanings } = background;
-  const work = workIn(background);
-  const matches = matchTerms(resume, target.terms, meanings);
+  const matches = yield* stretch(0, 0.6, matchTermsInSteps(resume, target.terms, meanings));
+  const work = yield* stretch(0.6, 0.9, workIn(background));
   const proven = matches.filter((match) => isProven(match) && isTelling(match));
-  return {
-    stories: [...storiesFor(proven, work, background), ...withoutStory(proven, work)],
-    figures: figuresIn(background, work),
-    gaps: gapsFor(
-      matches.filter((match) => !isProven(match) && isTelling(match)),
-      work,
-      background,
-    ),
-  };
+  const unproven = matches.filter((match) => !isProven(match) && isTelling(match));
+  const stories = [...storiesFor(proven, work, background), ...withoutStory(proven, work)];
+  yield;
+  const gaps = yield* stretch(0.9, 1, gapsFor(unproven, work, background));
+  return { stories, figures: figuresIn(background, work), gaps };
 }
+
+export const interviewNotesFor = atOnce(interviewNotesInSteps);

@@ -2,8 +2,9 @@ import { describe, expect, it } from 'vitest';
 import { withAnswer } from '../evidence';
 import { keyTermOf, type Target } from '../posting';
 import type { Resume } from '../resume';
+import { finish } from '../steps';
 import { buildResume, meanings } from '../testing';
-import { answerFormQuestion, interviewNotesFor, notesPagesOf } from '.';
+import { formAnswerInSteps, interviewNotesFor, notesPagesOf } from '.';
 
 const resume = buildResume({
   roles: [
@@ -41,7 +42,7 @@ const target: Target = { source: 'posting', title: 'Bookkeeper', company: 'Fernh
 const background = { resume, target, today: '2027-01', meanings };
 
 function ask(question: string, of: Resume = resume) {
-  const answer = answerFormQuestion(question, { ...background, resume: of });
+  const answer = finish(formAnswerInSteps(question, { ...background, resume: of }));
   return { ...answer, text: answer.sentences.map(({ text }) => text).join(' ') };
 }
 

@@ -1,6 +1,7 @@
 import type { Evidence, Meanings, TermMatch } from '../evidence';
 import type { Target } from '../posting';
 import { bulletsOf, isPlaceholderName, sentencesOf, type Entry, type Resume } from '../resume';
+import { mapInSteps, type Steps } from '../steps';
 import { lazy } from '../text';
 import { draftOf, inFirstPerson, inMidSentence, relevanceTo, settingOf, strengthOf } from '../tailoring';
 
@@ -20,7 +21,9 @@ export interface Work {
   end: number;
   entry: Entry;
   /** How well it would serve as an example: from 0 to 1, and less for older work. */
-  worth(): number;
+  worth: number;
+  /** To the posting. */
+  relevance: number;
   /** "I" and the rest, where it makes a sentence. */
   telling(): [subject: string, rest: string] | undefined;
 }
@@ -31,23 +34,27 @@ const MOST_ALTERNATIVES = 3;
 const yearsSince = ({ endDate }: Entry, today: string): number =>
   Math.max(0, parseInt(today) - parseInt(endDate ?? '')) || 0;
 
-export const workIn = ({ resume, today, meanings }: Background): Work[] =>
-  bulletsOf(resume).flatMap(({ line, section, entry }) =>
+export function* workIn({ resume, target, today, meanings }: Background): Steps<Work[]> {
+  const { ofLine } = relevanceTo(target, meanings);
+  const sentences = bulletsOf(resume).flatMap(({ line, section, entry }) =>
     entry
-      ? sentencesOf(line.text).map(({ text, end }) => {
-          const isOver = entry.endDate !== 'present';
-          const mended = () => draftOf({ line: { ...line, text }, section, entry }, isOver ? 'past' : 'base');
-          return {
-            lineId: line.id,
-            text,
-            end,
-            entry,
-            worth: lazy(() => strengthOf(text, meanings) - LOST_PER_YEAR * yearsSince(entry, today)),
-            telling: () => inFirstPerson(mended().text, isOver),
-          };
-        })
+      ? sentencesOf(line.text).map(({ text, end }) => ({ line: { ...line, text }, section, entry, end }))
       : [],
   );
+  return yield* mapInSteps(sentences, (placed) => {
+    const { line, entry, end } = placed;
+    const isOver = entry.endDate !== 'present';
+    return {
+      lineId: line.id,
+      text: line.text,
+      end,
+      entry,
+      worth: strengthOf(line.text, meanings) - LOST_PER_YEAR * yearsSince(entry, today),
+      relevance: ofLine(line.text),
+      telling: lazy(() => inFirstPerson(draftOf(placed, isOver ? 'past' : 'base').text, isOver)),
+    };
+  });
+}
 
 /** The sentences in which the evidence lies, best first. */
 export const workShowing = (work: Work[], evidence: Evidence[]): Work[] =>
@@ -55,7 +62,7 @@ export const workShowing = (work: Work[], evidence: Evidence[]): Work[] =>
     ...new Set(
       evidence.flatMap(({ id, start }) => work.find((one) => one.lineId === id && start < one.end) ?? []),
     ),
-  ].sort((a, b) => b.worth() - a.worth());
+  ].sort((a, b) => b.worth - a.worth);
 
 export const jobOf = ({ title, organization }: Entry): string =>
   [title, !isPlaceholderName(organization) && organization].filter(Boolean).join(', ');
@@ -72,13 +79,8 @@ export function told(work: Work, turn = 0): string | undefined {
 }
 
 /** The strongest work that bears on the posting comes first. */
-export function bestFor(work: Work[], { target, meanings }: Background): Work[] {
-  const { ofLine } = relevanceTo(target, meanings);
-  return work
-    .map((one) => ({ one, weight: one.worth() + ofLine(one.text) }))
-    .sort((a, b) => b.weight - a.weight)
-    .map(({ one }) => one);
-}
+export const bestFirst = (work: Work[]): Work[] =>
+  [...work].sort((a, b) => b.worth + b.relevance - (a.worth + a.relevance));
 
 export const isProven = ({ state }: TermMatch): boolean => state === 'found' || state === 'saidDifferently';
 

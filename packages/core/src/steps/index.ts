@@ -35,3 +35,12 @@ export function* stretch<Result>(from: number, to: number, steps: Steps<Result>)
     yield step.value === undefined ? undefined : from + step.value * (to - from);
   }
 }
+
+/** For work that nobody watches, since each share reported draws its screen again. */
+export function* withoutProgress<Result>(steps: Steps<Result>): Steps<Result> {
+  for (;;) {
+    const step = steps.next();
+    if (step.done) return step.value;
+    yield;
+  }
+}

@@ -6,7 +6,7 @@ export { cutsToFit, fitted, type CountPages } from './fit';
 export { settingOf } from './letter/paragraphs';
 export { obstacleToTailoring, planTailoring, planTailoringInSteps, type Plan } from './plan';
 export { previewOf, reachOf, reachOfInSteps, type Reach } from './reach';
-export { isChargeable, reviewReply } from './review-reply';
+export { isChargeable, reviewReply, reviewReplyInSteps } from './review-reply';
 export { relevanceTo } from './selection/relevance';
 export { strengthOf } from './selection/strength';
 export * from './tailoring-types';
@@ -18,6 +18,7 @@ export {
   planLetter,
   planLetterInSteps,
   reviewLetter,
+  reviewLetterInSteps,
   type LetterInput,
   type LetterPlan,
 } from './letter/plan-letter';

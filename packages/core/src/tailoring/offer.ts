@@ -1,22 +1,22 @@
-import { provenMatches, type Evidence, type Meanings, type TermMatch } from '../evidence';
+import { provenMatchesInSteps, type Evidence, type Meanings, type TermMatch } from '../evidence';
 import { addTo } from '../lists';
 import { keyTermOf, type Target } from '../posting';
-import { linesOf, type Line, type Resume } from '../resume';
+import { bulletsOf, linesOf, type Line, type Resume } from '../resume';
 import { mapInSteps, stretch, type Steps } from '../steps';
 import { findTerms } from '../vocabulary';
 import { applyEdits } from './apply';
 import { cutBullets, isNotable, spareBullets } from './selection/choose-bullets';
-import { cutExtras, spareExtras } from './selection/choose-extras';
+import { cutExtras } from './selection/choose-extras';
 import { Cutter } from './selection/cuts';
 import { orderBullets, orderSections, orderSkills } from './selection/order';
-import { splitsOf } from './selection/split';
+import { splitOf } from './selection/split';
 import { bestFirst, scalesFor, type Scales } from './selection/weigh';
 import { staleOpeningOf } from './summary/opening';
-import { summaryChange, writeSummary } from './summary/write-summary';
+import { summaryChange, writeSummary, type SummaryInput } from './summary/write-summary';
 import type { Change } from './tailoring-types';
 import { draftOf, hasWording, rewordingOf, type Draft } from './wording/drafts';
 import { mergeScraps } from './wording/merge-scraps';
-import { inParts, placeTerms, skillFor } from './wording/place-terms';
+import { inParts, placeTerm, skillFor } from './wording/place-terms';
 import { usualVoiceOf } from './wording/tense';
 
 export interface OfferInput {
@@ -56,7 +56,7 @@ function* draftsOf(
 }
 
 /** The tools, licenses and languages that some lines name. They count whether or not this posting asks for them. */
-function skillsIn(resume: Resume, lines: Line[], meanings: Meanings): TermMatch[] {
+function skillsIn(resume: Resume, lines: Line[], meanings: Meanings): Steps<TermMatch[]> {
   const named = lines.flatMap(({ text }) =>
     findTerms(text).flatMap(({ term, start, end }) =>
       term.kind === 'language' || (!term.commonplace && /^(tool|licence)$/.test(term.kind))
@@ -64,7 +64,7 @@ function skillsIn(resume: Resume, lines: Line[], meanings: Meanings): TermMatch[
         : [],
     ),
   );
-  return provenMatches(
+  return provenMatchesInSteps(
     resume,
     [...new Set(named)].map((name) => keyTermOf([name], false)),
     meanings,
@@ -78,64 +78,86 @@ const onlyIn = (old: Line[], matches: TermMatch[]): Evidence[] =>
     return literal.every(({ id }) => old.some((line) => line.id === id)) ? literal.slice(0, 1) : [];
   });
 
+/** A resume as split, and what is known of it for one posting. */
+type Weighed = OfferInput & Pick<Offer, 'matches' | 'scales'>;
+
+function* choose({ resume, matches, scales, meanings }: Weighed, cutter: Cutter) {
+  const cuts = yield* cutBullets(scales.jobs, cutter);
+  cuts.push(...(yield* cutExtras(resume, { scales, meanings, cutter })));
+  const orders = (yield* mapInSteps(scales.jobs, (job) => orderBullets(job, cutter))).flat();
+  return {
+    cuts,
+    orders: [...orders, ...orderSkills(resume, scales, cutter), ...orderSections(resume, matches)],
+  };
+}
+
+function* word({ resume, matches, scales, meanings }: Weighed, stays: (line: Line) => boolean) {
+  const drafts = yield* draftsOf(resume, matches, stays);
+  const unplaced = (yield* mapInSteps(matches, (match) => placeTerm(match, drafts))).flat();
+  for (const { lines } of scales.jobs) {
+    yield;
+    const own = lines.flatMap(({ id }) => drafts.get(id) ?? []);
+    for (const { lineId } of mergeScraps(own, meanings)) drafts.delete(lineId);
+  }
+  return { drafts, unplaced };
+}
+
+/** The summary that takes the place of `old`, and the terms that would be lost with those lines. */
+function* sumUp(
+  input: SummaryInput,
+  old: Line[] | undefined,
+): Steps<{ summary: Change[]; lost: Evidence[] }> {
+  const sentences = old ? yield* writeSummary(input) : [];
+  if (!old || sentences.length === 0) return { summary: [], lost: [] };
+  const summary = summaryChange(sentences, old);
+  const named = [...input.matches, ...(yield* skillsIn(input.resume, old, input.meanings))];
+  return {
+    summary: [summary],
+    lost: onlyIn(old, named).filter(({ wording }) => !hasWording(summary.after, wording)),
+  };
+}
+
+/** Weakest first, and results last. */
+function spareCutsOf({ jobs, looseLines }: Scales, drafts: Offer['drafts'], cutter: Cutter): Change[] {
+  return bestFirst([...spareBullets(jobs, cutter), ...looseLines])
+    .filter(({ id }) => drafts.has(id))
+    .map((line) => ({ line, isCostly: isNotable(line) }))
+    .reverse()
+    .sort((a, b) => Number(a.isCostly) - Number(b.isCostly))
+    .flatMap(({ line, isCostly }) => cutter.cut(line, 'fit').map((cut) => ({ ...cut, isCostly })));
+}
+
 /** Splits, then chooses, then words, then sums up: each step works on what the one before it left. */
 export function* offerFor(input: OfferInput): Steps<Offer> {
   const { target, meanings } = input;
-  const splits = splitsOf(input.resume);
-  const resume = applyEdits(input.resume, splits);
-  const matches = inParts(provenMatches(input.resume, target.terms, meanings), splits, meanings);
-  const scales = yield* stretch(0.3, 0.5, scalesFor({ ...input, resume, matches }));
-  const replaceable = staleOpeningOf(resume, scales);
-  const old = replaceable ?? [];
+  const proven = yield* stretch(0, 0.4, provenMatchesInSteps(input.resume, target.terms, meanings));
+  const splitting = mapInSteps(bulletsOf(input.resume), ({ line }) => splitOf(line));
+  const splits = (yield* stretch(0.4, 0.5, splitting)).flat();
+  const split = {
+    ...input,
+    resume: applyEdits(input.resume, splits),
+    matches: inParts(proven, splits, meanings),
+  };
+  const weighed = { ...split, scales: yield* stretch(0.5, 0.7, scalesFor(split)) };
+  const { resume, matches, scales } = weighed;
+  const old = staleOpeningOf(resume, scales);
+  const cutter = new Cutter(matches, old ?? []);
 
-  const tools = { scales, meanings, cutter: new Cutter(matches, old) };
-  const { cutter } = tools;
-  const cuts = [...cutBullets(scales.jobs, cutter), ...cutExtras(resume, tools)];
-  const orders = [
-    ...scales.jobs.flatMap((job) => orderBullets(job, cutter)),
-    ...orderSkills(resume, scales, cutter),
-    ...orderSections(resume, matches),
-  ];
-
-  const drafts = yield* stretch(
-    0.6,
-    0.7,
-    draftsOf(resume, matches, (line) => !cutter.isCut(line) && !old.includes(line)),
+  const { cuts, orders } = yield* stretch(0.7, 0.7, choose(weighed, cutter));
+  const { drafts, unplaced } = yield* stretch(
+    0.8,
+    0.8,
+    word(weighed, (line) => !cutter.isCut(line)),
   );
-  const unplaced = placeTerms(matches, drafts);
-  for (const { lines } of scales.jobs)
-    for (const { lineId } of mergeScraps(
-      lines.flatMap(({ id }) => drafts.get(id) ?? []),
-      meanings,
-    ))
-      drafts.delete(lineId);
-
-  const sentences = replaceable ? writeSummary({ ...input, resume, matches, scales, drafts }) : [];
-  const summary = sentences.length > 0 ? [summaryChange(sentences, old)] : [];
-  const lost = summary.flatMap(({ after }) =>
-    onlyIn(old, [...matches, ...skillsIn(resume, old, meanings)]).filter(
-      ({ wording }) => !hasWording(after, wording),
-    ),
+  const { summary, lost } = yield* stretch(0.9, 0.9, sumUp({ ...weighed, drafts }, old));
+  const skills = (yield* stretch(0.9, 1, mapInSteps([...unplaced, ...lost], skillFor))).flat();
+  const rewordings = [...drafts.values()].flatMap((draft) =>
+    draft.notes.length > 0 ? rewordingOf(draft) : [],
   );
-  const rewordings = [...drafts.values()]
-    .filter(({ notes }) => notes.length > 0)
-    .map((draft) => rewordingOf(draft));
-  const spare = bestFirst([...spareBullets(scales.jobs, cutter), ...spareExtras(resume, tools)])
-    .filter(({ id }) => drafts.has(id))
-    .reverse()
-    .sort((a, b) => Number(isNotable(a)) - Number(isNotable(b)));
+  const additions = new Map(skills.map((skill) => [skill.id, skill])).values();
   return {
-    changes: [
-      ...summary,
-      ...splits,
-      ...cuts,
-      ...rewordings,
-      ...new Map([...unplaced, ...lost].flatMap(skillFor).map((skill) => [skill.id, skill])).values(),
-      ...orders,
-    ],
-    spareCuts: spare.flatMap((line) =>
-      cutter.cut(line, 'fit').map((cut) => ({ ...cut, isCostly: isNotable(line) })),
-    ),
+    changes: [...summary, ...splits, ...cuts, ...rewordings, ...additions, ...orders],
+    spareCuts: spareCutsOf(scales, drafts, cutter),
     drafts,
     scales,
     matches,

@@ -1,6 +1,6 @@
 import { InputError } from '../errors';
 import { linesOf, type PlacedLine, type Resume } from '../resume';
-import { atOnce, type Steps } from '../steps';
+import { atOnce, stretch, withoutProgress, type Steps } from '../steps';
 import { offerFor, type Offer, type OfferInput } from './offer';
 import { requestFor, type Request, type RequestInput, type Task } from './request';
 import type { Change } from './tailoring-types';
@@ -41,11 +41,12 @@ export function* planTailoringInSteps(input: PlanInput, chooseLines = mostInNeed
   const { resume } = input;
   const [obstacle, firstLine] = [obstacleToTailoring(resume), firstLineOf(resume)];
   if (obstacle || !firstLine) throw obstacle;
-  const offer = yield* offerFor(input);
+  const offer = yield* stretch(0, 0.9, offerFor(input));
   const sent = [...offer.changes.filter(({ kind }) => kind === 'summary'), ...chooseLines(offer)];
   // The server checks the plan, and takes no empty request.
   if (sent.length === 0) sent.push(draftOf(firstLine, 'past'));
-  return { ...offer, ...requestFor(input, sent.map(taskFor)), input, sent };
+  const request = yield* withoutProgress(requestFor(input, sent.map(taskFor)));
+  return { ...offer, ...request, input, sent };
 }
 
 export const planTailoring = atOnce(planTailoringInSteps);

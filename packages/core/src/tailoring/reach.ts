@@ -1,5 +1,5 @@
 import {
-  matchTerms,
+  matchTermsInSteps,
   provenMatches,
   questionsFor,
   withAnswer,
@@ -8,7 +8,7 @@ import {
 } from '../evidence';
 import { keyTermOf } from '../posting';
 import { linesOf, type Resume } from '../resume';
-import { scoreTotal, type ScoreInput } from '../scoring';
+import { scoreTotalInSteps, type ScoreInput } from '../scoring';
 import { atOnce, stretch, type Steps } from '../steps';
 import { withAllAccepted } from './apply';
 import { offerFor } from './offer';
@@ -23,13 +23,15 @@ export interface Reach {
 }
 
 function* totalOnceTailored(input: ScoreInput, meanings: Meanings): Steps<number> {
-  const { changes } = yield* offerFor({ ...input, meanings });
-  return scoreTotal({ ...input, resume: withAllAccepted(input.resume, changes) }, meanings);
+  const { changes } = yield* stretch(0, 0.8, offerFor({ ...input, meanings }));
+  const resume = withAllAccepted(input.resume, changes);
+  return yield* stretch(0.8, 1, scoreTotalInSteps({ ...input, resume }, meanings));
 }
 
 export function* reachOfInSteps(input: ScoreInput, meanings: Meanings): Steps<Reach> {
   const { resume, target } = input;
-  const questions = questionsFor(resume, matchTerms(resume, target.terms, meanings));
+  const matches = yield* stretch(0, 0.1, matchTermsInSteps(resume, target.terms, meanings));
+  const questions = questionsFor(resume, matches);
   const byRewording = yield* stretch(0.1, 0.7, totalOnceTailored(input, meanings));
   if (questions.length === 0) return { byRewording, byConfirming: byRewording };
   const confirmed = questions.reduce((answered, question) => withAnswer(answered, question, true), resume);

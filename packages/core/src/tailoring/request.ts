@@ -8,6 +8,7 @@ import {
 import { checkRewrite, type Rewrite } from '../honesty';
 import type { Target } from '../posting';
 import { sentencesOf, skillsOf, type Resume } from '../resume';
+import { mapInSteps, type Steps } from '../steps';
 import { createMask, restoreText, type Placeholders } from './masking';
 
 export type Task = Omit<TailorBullet, 'id'>;
@@ -28,20 +29,22 @@ export interface Request {
 }
 
 /** Masks the tasks, and numbers them from 1. */
-export function requestFor({ resume, target, hiddenWords }: RequestInput, tasks: Task[]): Request {
+export function* requestFor({ resume, target, hiddenWords }: RequestInput, tasks: Task[]): Steps<Request> {
+  yield;
   const wordings = target.terms.map((term) => term.wordings);
   const { hide, placeholders } = createMask(
     resume,
     [...hiddenWords, target.company].filter(Boolean),
     wordings.flat(),
   );
-  const bullets = tasks.map(({ text, task, terms = [] }, place): TailorBullet => {
+  const bullets = yield* mapInSteps(tasks, ({ text, task, terms = [] }, place): TailorBullet => {
     const masked = { id: String(place + 1), text: hide(text).slice(0, REQUEST_LIMITS.bulletLength), task };
     // A term that is itself private could only come back as a placeholder too many.
     const open = terms.filter((term) => hide(term) === term);
     return open.length > 0 ? { ...masked, task: 'keyword', terms: open } : masked;
   });
-  const posting = [target.title, ...wordings.map((names) => names.join(' or '))].map(hide).join('\n');
+  const asked = [target.title, ...wordings.map((names) => names.join(' or '))];
+  const posting = (yield* mapInSteps(asked, hide)).join('\n');
   const elsewhere = skillsOf(resume).map(({ text }) => text);
   return { content: { bullets, roleTitles: [], skills: [], posting }, placeholders, elsewhere };
 }
@@ -61,8 +64,11 @@ export interface Answer {
 }
 
 /** The answer to each task, checked against what was sent and then unmasked. Only the first under an id is read. */
-export const answersIn = (reply: TailorSuccess, { content, placeholders, elsewhere }: Request): Answer[] =>
-  content.bullets.map((sent) => {
+export const answersIn = (
+  reply: TailorSuccess,
+  { content, placeholders, elsewhere }: Request,
+): Steps<Answer[]> =>
+  mapInSteps(content.bullets, (sent): Answer => {
     const isForIt = ({ bulletId }: { bulletId: string }) => bulletId === sent.id;
     const after = reply.changes.find(isForIt)?.after;
     if (after === undefined) return { withheld: reply.withheld.find(isForIt)?.kind };

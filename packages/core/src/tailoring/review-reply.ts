@@ -1,7 +1,8 @@
 import type { TailorSuccess, WithheldKind } from '../contract';
-import { matchTerms } from '../evidence';
+import { matchTermsInSteps } from '../evidence';
 import { checkRewrite, type Rewrite, type Verdict } from '../honesty';
 import { hasFigure } from '../resume';
+import { atOnce, mapInSteps, type Steps } from '../steps';
 import type { Plan } from './plan';
 import { answersIn } from './request';
 import { improvesSummary, withOurYears, withSources } from './summary/model-summary';
@@ -54,11 +55,11 @@ function reviewSummary(ours: Change, wording: string, wordings: string[]): Outco
 }
 
 /** Joins the planner's changes with those of the reply that the device itself finds honest and better. */
-export function reviewReply(plan: Plan, reply: TailorSuccess): Tailoring {
+export function* reviewReplyInSteps(plan: Plan, reply: TailorSuccess): Steps<Tailoring> {
   const { resume, target, meanings } = plan.input;
-  const answers = answersIn(reply, plan);
+  const answers = yield* answersIn(reply, plan);
   const wordings = target.terms.flatMap((term) => term.wordings);
-  const outcomes = plan.sent.map((item, place): Outcome => {
+  const outcomes = yield* mapInSteps(plan.sent, (item, place): Outcome => {
     const { wording, withheld } = answers[place] ?? {};
     if (wording === undefined) return { item, withheld };
     return 'kind' in item
@@ -67,6 +68,7 @@ export function reviewReply(plan: Plan, reply: TailorSuccess): Tailoring {
   });
   const worded = outcomes.flatMap(({ change }) => change ?? []);
   const withheld = outcomes.flatMap(({ item, withheld: kind }) => (kind ? { item, kind } : []));
+  const matches = yield* matchTermsInSteps(resume, target.terms, meanings);
   return {
     changes: [...new Map([...plan.changes, ...worded].map((change) => [change.id, change])).values()],
     spareCuts: plan.spareCuts,
@@ -74,12 +76,14 @@ export function reviewReply(plan: Plan, reply: TailorSuccess): Tailoring {
     needsNumberIds: withheld.flatMap(({ item, kind }) =>
       kind === 'figure' && !('kind' in item) && !hasFigure(item.text) ? item.lineId : [],
     ),
-    missingSkills: matchTerms(resume, target.terms, meanings)
+    missingSkills: matches
       .filter(({ state }) => state === 'missing')
       .map(({ term }) => term.wordings.join(' or ')),
     ...(reply.withoutModel && { withoutModel: reply.withoutModel }),
   };
 }
+
+export const reviewReply = atOnce(reviewReplyInSteps);
 
 /** A result that only reorders is free. */
 export const isChargeable = ({ changes }: Tailoring): boolean =>

@@ -1,6 +1,8 @@
 import { InputError } from '@honest-resume/core/errors';
-import type { Resume } from '@honest-resume/core/resume';
+import type { TextDocument } from '@honest-resume/core/pages';
+import { inTurns } from '@honest-resume/documents/pace';
 import { useMutation } from '@tanstack/react-query';
+import { useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { thisMonth } from '@/platform/clock';
 import { useDraft } from '@/storage/use-draft';
@@ -9,12 +11,14 @@ import { ErrorNotice } from '@/ui/error-notice';
 import { Field } from '@/ui/field';
 import { FileTextIcon } from '@/ui/icons';
 import { Stack } from '@/ui/layout';
+import { Loading } from '@/ui/loading';
 import { ScrollHere } from '@/ui/pane';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
 import { useJob } from '@/ui/use-job';
 import { pickResumeFile } from '../import/pick-resume-file';
 import { useRouteResume } from '../resume/use-route-resume';
+import { checkDocument } from './check-document';
 import { Findings } from './findings';
 
 /** Undefined if the user closed the picker. */
@@ -30,17 +34,17 @@ export function CheckScreen() {
   const { id, name, content } = useRouteResume().saved;
   const [draft, updateDraft] = useDraft<string>('rewrite', id);
 
+  const [progress, setProgress] = useState<number>();
   const check = useJob({
-    work: async (parse: () => Resume) => engine.checkResume(content, parse(), thisMonth()),
+    work: async (read: () => TextDocument, signal) =>
+      inTurns(checkDocument(engine, content, read()), { signal, onProgress: setProgress }).finally(() =>
+        setProgress(undefined),
+      ),
   });
   const pick = useMutation({
     mutationFn: pickRewrite,
     onMutate: check.reset,
-    onSuccess: (document) =>
-      document &&
-      check.start(() =>
-        document.kind === 'text' ? engine.parseRewrite(document.text) : engine.parseDocument(document).resume,
-      ),
+    onSuccess: (document) => document && check.start(() => document),
   });
   const error = pick.error ?? check.error;
   function checkPasted() {
@@ -48,7 +52,8 @@ export function CheckScreen() {
     check.start(() => {
       if (!draft?.trim())
         throw new InputError('no-rewrite', 'Paste the other version first, or check a file.');
-      return engine.parsePastedRewrite(draft);
+      engine.refuseLongPaste(draft);
+      return { kind: 'text', text: draft };
     });
   }
 
@@ -70,6 +75,7 @@ export function CheckScreen() {
           value={draft ?? ''}
           onChangeText={(typed) => {
             pick.reset();
+            check.cancel();
             check.reset();
             void updateDraft(() => typed);
           }}
@@ -87,6 +93,7 @@ export function CheckScreen() {
           onPress={() => pick.mutate()}
         />
       </Stack>
+      {progress !== undefined && <Loading progress={progress} />}
       {check.result && <Findings lines={check.result} />}
     </Screen>
   );

@@ -36,7 +36,7 @@ let account: Account;
 const write = (letter: Letter, cancel = new AbortController()) =>
   runLetter(
     account,
-    { applicationId: 'x', content: testJob('x').content, review: () => letter },
+    { applicationId: 'x', content: testJob('x').content, review: async () => letter },
     cancel.signal,
   );
 const saved = async (db = account.db) => (await readApplication(db, 'x'))!;

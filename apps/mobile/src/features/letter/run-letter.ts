@@ -8,7 +8,7 @@ import { sendPaidRequest, type Outcome } from '../tailor/paid-request';
 export interface LetterJob {
   applicationId: string;
   content: TailorContent;
-  review(reply: TailorSuccess): Letter;
+  review(reply: TailorSuccess): Promise<Letter>;
 }
 
 /** The letter that the application has stays until a new one is saved. */
@@ -22,7 +22,7 @@ export async function runLetter(account: Account, job: LetterJob, cancel: AbortS
       applicationId,
       entitlement,
       content,
-      review: async (reply) => ({ letter: job.review(reply), chargeable: true }),
+      review: async (reply) => ({ letter: await job.review(reply), chargeable: true }),
       save: ({ letter }, charge) =>
         replaceLetter(account.db, applicationId, { letter, charge, now: Date.now() }),
     },

@@ -1,4 +1,5 @@
 import type { Letter } from '@honest-resume/core/tailoring';
+import { inTurns } from '@honest-resume/documents/pace';
 import { useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useState } from 'react';
@@ -41,16 +42,16 @@ export function useLetterFlow(application: TailoredApplication) {
 
   const request = useJob({
     queue: 'tailoring',
-    work(keeping: Letter | undefined, signal) {
-      const planned = planning.planLetter();
+    async work(keeping: Letter | undefined, signal) {
+      const planned = await inTurns(planning.planLetter());
       return store.rewrite(() =>
         runLetter(
           account,
           {
             applicationId,
             content: planned.content,
-            review(reply) {
-              const written = engine.reviewLetter(planned, reply);
+            async review(reply) {
+              const written = await inTurns(engine.reviewLetterInSteps(planned, reply));
               return keeping ? withEditsOf(keeping, written) : written;
             },
           },

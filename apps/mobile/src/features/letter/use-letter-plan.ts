@@ -1,3 +1,4 @@
+import { withoutProgress } from '@honest-resume/core/steps';
 import type { LetterInput } from '@honest-resume/core/tailoring';
 import { useCallback, useMemo } from 'react';
 import { useEngine } from '@/on-demand';
@@ -46,7 +47,10 @@ export function useLetterPlan(application: TailoredApplication) {
   );
   // Without the answers, so that typing plans nothing.
   const outlook = usePlanned(
-    useCallback(() => engine.planLetter({ ...facts, ...UNANSWERED, hiddenWords: [] }), [engine, facts]),
+    useCallback(
+      () => withoutProgress(engine.planLetterInSteps({ ...facts, ...UNANSWERED, hiddenWords: [] })),
+      [engine, facts],
+    ),
   );
   const { hiddenWords } = hiding;
   const postedCompany = snapshot.target.company;
@@ -55,11 +59,11 @@ export function useLetterPlan(application: TailoredApplication) {
     answers,
     answer: (change: Partial<Answers>) => void updateDraft((old) => ({ ...(old ?? UNANSWERED), ...change })),
     isWhyTooLong: answers.why.length > engine.LONGEST_WHY,
-    hasTurn: !!outlook?.plan?.hasTurn,
+    hasTurn: !!outlook.plan?.hasTurn,
     /** Why no letter can be made of this resume. */
-    refusal: outlook?.error,
+    refusal: outlook.error,
     planLetter: useCallback(
-      () => engine.planLetter({ ...facts, ...answers, hiddenWords: [...hiddenWords, postedCompany] }),
+      () => engine.planLetterInSteps({ ...facts, ...answers, hiddenWords: [...hiddenWords, postedCompany] }),
       [engine, facts, answers, hiddenWords, postedCompany],
     ),
   };

@@ -1,7 +1,7 @@
 import type { Question } from '@honest-resume/core/evidence';
 import type { FormAnswer } from '@honest-resume/core/preparing';
 import { useLocalSearchParams } from 'expo-router';
-import { useMemo } from 'react';
+import { useCallback } from 'react';
 import { Keyboard } from 'react-native';
 import { useEngine } from '@/on-demand';
 import { thisMonth } from '@/platform/clock';
@@ -14,11 +14,13 @@ import { Field } from '@/ui/field';
 import { CopyIcon } from '@/ui/icons';
 import { Card, Row, Stack } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
+import { Loading } from '@/ui/loading';
 import { Notice } from '@/ui/notice';
 import { Quote } from '@/ui/quote';
 import { Screen } from '@/ui/screen';
 import { Labeled, Section } from '@/ui/section';
 import { Text } from '@/ui/text';
+import { useSteps } from '@/ui/use-steps';
 import { useCopy } from '../export/use-copy';
 import { Answered } from '../tailor/term-questions';
 
@@ -113,11 +115,16 @@ export function AnswersScreen() {
   // The whole resume: a line that this application leaves out is still true, and its job still counts.
   const source = useSourceResume(resumeId);
   const resume = source?.saved.content ?? answered ?? snapshot.resume;
-  const answer = useMemo(() => {
-    const background = { resume, target: snapshot.target, today: thisMonth(), meanings: engine.meanings };
-    return asked ? engine.answerFormQuestion(asked, background) : undefined;
-  }, [engine, asked, resume, snapshot.target]);
-  const shown = typed === asked ? answer : undefined;
+  const { result, isCurrent, progress } = useSteps(
+    useCallback(
+      function* () {
+        const background = { resume, target: snapshot.target, today: thisMonth(), meanings: engine.meanings };
+        return { asked, answer: asked ? yield* engine.formAnswerInSteps(asked, background) : undefined };
+      },
+      [engine, asked, resume, snapshot.target],
+    ),
+  );
+  const shown = typed === asked && result?.asked === asked ? result.answer : undefined;
   const copy = useCopy(() => (shown ? textOf(shown) : ''));
 
   function ask(question: string) {
@@ -130,7 +137,14 @@ export function AnswersScreen() {
       <Row wrap>
         <Button grow label="Next question" onPress={() => change(NOTHING_ASKED)} />
         {shown.sentences.length > 0 && (
-          <Button grow kind="primary" label="Copy the answer" icon={CopyIcon} onPress={() => copy.mutate()} />
+          <Button
+            grow
+            kind="primary"
+            label="Copy the answer"
+            icon={CopyIcon}
+            disabled={!isCurrent}
+            onPress={() => copy.mutate()}
+          />
         )}
       </Row>
     </>
@@ -148,6 +162,7 @@ export function AnswersScreen() {
         value={typed}
         onChangeText={(text) => change({ typed: text })}
       />
+      {!shown && progress !== undefined && <Loading progress={progress} />}
       {shown && <Answer answer={shown} />}
       {shown && source && (
         <Questions

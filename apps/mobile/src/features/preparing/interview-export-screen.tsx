@@ -23,7 +23,8 @@ export function InterviewExportScreen() {
   const [{ design, paper }] = useExportChoices();
   const { title, company, interviewNotes } = application;
   const subtitle = [title, company].filter(Boolean).join(', ');
-  const forms = notesPagesOf(useInterviewNotes(application), interviewNotes).map((parts): NotesPage => ({
+  const { result: notes, progress } = useInterviewNotes(application);
+  const forms = (notes ? notesPagesOf(notes, interviewNotes) : []).map((parts): NotesPage => ({
     kind: 'notes',
     title: 'Interview Notes',
     subtitle,
@@ -32,11 +33,12 @@ export function InterviewExportScreen() {
   const { data: at } = useQuery({
     queryKey: ['notes-fit', forms[0], design, paper],
     queryFn: () => fullestToFit(forms, { design, paper }),
+    enabled: !!notes,
     placeholderData: keepPreviousData,
     gcTime: 0,
   });
   const page = at === undefined ? undefined : forms[at];
-  if (!page) return <Loading message="Setting the page" />;
+  if (!page) return <Loading message="Setting the page" progress={progress} />;
   return (
     <ExportScreen
       title="Export Notes"

@@ -6,6 +6,7 @@ import { useApplication } from '@/storage/use-application';
 import { Button } from '@/ui/button';
 import { Field } from '@/ui/field';
 import { DownloadIcon } from '@/ui/icons';
+import { Loading } from '@/ui/loading';
 import { Screen } from '@/ui/screen';
 import { Section } from '@/ui/section';
 import { Statement } from '@/ui/statement';
@@ -23,7 +24,7 @@ export function InterviewScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
   const { NOTE_HEADINGS, OWN_QUESTIONS, otherNotesIn } = useEngine();
   const [application, update] = useApplication(id);
-  const notes = useInterviewNotes(application);
+  const { result: notes, progress } = useInterviewNotes(application);
   const own = application.interviewNotes;
   const keep = useCallback(
     (title: string, note: string) =>
@@ -36,12 +37,18 @@ export function InterviewScreen() {
     value: own[title] ?? '',
     onChangeText: (note: string) => keep(title, note),
   });
+  const frame = { title: 'Interview Notes', parent: `/application/${id}` } as const;
+  if (!notes)
+    return (
+      <Screen {...frame}>
+        <Loading progress={progress} />
+      </Screen>
+    );
   const parts = (Object.keys(HINTS) as (keyof InterviewNotes)[]).filter((part) => notes[part].length > 0);
 
   return (
     <Screen
-      title="Interview Notes"
-      parent={`/application/${id}`}
+      {...frame}
       footer={
         <Button
           kind="primary"

@@ -13,8 +13,9 @@ import { useGradually } from '@/ui/use-gradually';
 import { acceptableIn, changesIn, isDecided, isQuestion, type Card } from './cards';
 import { ChangeCard } from './change-card';
 import { baseOf, editsIn, verdictsOn, wordedLineOf } from './review';
-import { usePoints } from './use-points';
+import { pointsOf } from './review-scores';
 import type { ReviewHandle } from './use-review';
+import { useScoring } from './use-scoring';
 import { STILL_TRUE } from './wording';
 
 const CARDS_AT_A_TIME = 4;
@@ -23,7 +24,7 @@ export function ChangeList({ review }: { review: ReviewHandle }) {
   const engine = useEngine();
   const { application, cards, readOnly } = review;
   const { decisions, tailoring } = application;
-  const points = usePoints(review.scored);
+  const points = useScoring(pointsOf, review.scored);
   const [jumps, setJumps] = useState(0);
   const questions = cards.filter(isQuestion);
   const others = cards.filter((card) => !isQuestion(card));
@@ -93,7 +94,7 @@ function AcceptAll({ review: { application, cards, actions } }: { review: Review
 interface CardsProps {
   review: ReviewHandle;
   cards: Card[];
-  points: Map<string, number>;
+  points: Map<string, number> | undefined;
 }
 
 function Cards({ review, cards, points }: CardsProps) {
@@ -109,7 +110,7 @@ function Cards({ review, cards, points }: CardsProps) {
       edits.filter(({ kind }) => kind !== 'reorder'),
     );
   }, [engine, scored, changes]);
-  const pointsOf = ({ id }: Change) => ((decisions[id]?.accepted ?? !readOnly) ? (points.get(id) ?? 0) : 0);
+  const wonBy = ({ id }: Change) => ((decisions[id]?.accepted ?? !readOnly) ? (points?.get(id) ?? 0) : 0);
 
   return useGradually(cards, CARDS_AT_A_TIME).map((card) => {
     const [change] = card.changes;
@@ -117,7 +118,7 @@ function Cards({ review, cards, points }: CardsProps) {
       <ChangeCard
         key={card.id}
         {...{ card, decisions, unordered }}
-        points={sumOf(changesIn(card), pointsOf)}
+        points={sumOf(changesIn(card), wonBy)}
         typed={typing.open[change.id]}
         written={
           card.changes.length > 1 ? undefined : typing.written[wordedLineOf(engine, change) ?? change.id]

@@ -1,5 +1,6 @@
 import { keyTermOf } from '@honest-resume/core/posting';
 import { bulletsOf, linesOf, skillsOf, UNCHECKED_LAYOUT, type Resume } from '@honest-resume/core/resume';
+import { finish } from '@honest-resume/core/steps';
 import type { Change, Edit, Tailoring } from '@honest-resume/core/tailoring';
 import { buildResume, meanings } from '@honest-resume/core/testing';
 import { describe, expect, it } from 'vitest';
@@ -57,14 +58,14 @@ describe('a question beside our own wording', () => {
     expect(acceptableIn(cards(review), {})).toEqual([safe]);
   });
 
-  it('wins at a yes, whichever came first, and its points count once', async () => {
+  it('wins at a yes, whichever came first, and its points count once', () => {
     const yes = accept(review, asked);
     expect(isDecided(cards(yes)[0], yes.decisions)).toBe(true);
     expect(acceptableIn(cards(yes), yes.decisions)).toEqual([]);
     const both = accept(yes, safe);
     expect(sent(both)).toContain(asked.after);
-    const points = [...(await pointsOf(engine, both, async () => {})).values()];
-    expect(points.filter(Boolean)).toEqual([scoresOf(engine, both).fromChanges]);
+    const points = [...finish(pointsOf(engine, both)).values()];
+    expect(points.filter(Boolean)).toEqual([finish(scoresOf(engine, both)).fromChanges]);
   });
 
   it('goes once the user has worded the line', () => {

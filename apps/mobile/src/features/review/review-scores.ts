@@ -1,5 +1,6 @@
+import type { TermMatch } from '@honest-resume/core/evidence';
 import type { LayoutFacts } from '@honest-resume/core/resume';
-import type { Score } from '@honest-resume/core/scoring';
+import type { Steps } from '@honest-resume/core/steps';
 import type { Change } from '@honest-resume/core/tailoring';
 import type { Engine } from '@/on-demand';
 import { baseOf, changesOf, finalResume, ownEditsOf, type Review } from './review';
@@ -7,8 +8,11 @@ import { baseOf, changesOf, finalResume, ownEditsOf, type Review } from './revie
 const CLEAN_LAYOUT: LayoutFacts = { checked: true, columns: false, textInImages: false };
 
 /** With the imported layout, so that tailoring is not credited with what the export wins. */
-export const scoreAfter = (engine: Engine, review: Review): Score =>
-  engine.scoreResume({ ...review.snapshot, resume: finalResume(engine, review) }, engine.meanings);
+export const totalAfter = (engine: Engine, review: Review, layout = review.snapshot.layout): Steps<number> =>
+  engine.scoreTotalInSteps(
+    { ...review.snapshot, layout, resume: finalResume(engine, review) },
+    engine.meanings,
+  );
 
 /** The changes that may move the score: those accepted, then those undecided. */
 function inPlay(engine: Engine, review: Review): Change[] {
@@ -22,18 +26,19 @@ function inPlay(engine: Engine, review: Review): Change[] {
 }
 
 /** The score with the user's own edits and just these changes, in any wording that the user gave them. */
-function totalWith(engine: Engine, review: Review, changes: Change[]): number {
-  const chosen = changesOf(engine, review).filter((change) => changes.includes(change));
+function totalWith(engine: Engine, review: Review, changes: Change[]): Steps<number> {
+  const wanted = new Set(changes);
+  const chosen = changesOf(engine, review).filter((change) => wanted.has(change));
   const decisions = {
     ...Object.fromEntries(chosen.map(({ id }) => [id, { accepted: true }])),
     ...review.decisions,
   };
   const resume = engine.applyChanges(baseOf(review), chosen, decisions);
-  return engine.scoreTotal({ ...review.snapshot, resume }, engine.meanings);
+  return engine.scoreTotalInSteps({ ...review.snapshot, resume }, engine.meanings);
 }
 
 export interface ReviewScores {
-  after: Score;
+  after: number;
   /** How the points between the old score and the new came about. */
   fromChanges: number;
   fromAnswers: number;
@@ -42,56 +47,60 @@ export interface ReviewScores {
   fromCleanLayout: number;
 }
 
-export function scoresOf(engine: Engine, review: Review): ReviewScores {
+export function* scoresOf(engine: Engine, review: Review): Steps<ReviewScores> {
   const { snapshot, answered, decisions } = review;
-  const before = engine.scoreTotal(snapshot, engine.meanings);
-  const withAnswers = answered || ownEditsOf(decisions).length > 0 ? totalWith(engine, review, []) : before;
-  const after = scoreAfter(engine, review);
+  const before = yield* engine.scoreTotalInSteps(snapshot, engine.meanings);
+  const withAnswers =
+    answered || ownEditsOf(decisions).length > 0 ? yield* totalWith(engine, review, []) : before;
+  const after = yield* totalAfter(engine, review);
   const wasClean = !snapshot.layout.columns && !snapshot.layout.textInImages;
-  const exported = wasClean
-    ? after
-    : scoreAfter(engine, { ...review, snapshot: { ...snapshot, layout: CLEAN_LAYOUT } });
   return {
     after,
-    fromChanges: after.total - withAnswers,
+    fromChanges: after - withAnswers,
     fromAnswers: withAnswers - before,
-    fromUndecided: totalWith(engine, review, inPlay(engine, review)) - after.total,
-    fromCleanLayout: exported.total - after.total,
+    fromUndecided: (yield* totalWith(engine, review, inPlay(engine, review))) - after,
+    fromCleanLayout: wasClean ? 0 : (yield* totalAfter(engine, review, CLEAN_LAYOUT)) - after,
   };
 }
 
+/** The posting's terms against the whole resume, since a cut makes none missing. The user may have written one in. */
+export function* matchesOf(engine: Engine, review: Review): Steps<TermMatch[]> {
+  const { terms } = review.snapshot.target;
+  const all = yield* engine.matchTermsInSteps(baseOf(review), terms, engine.meanings);
+  const tailored = yield* engine.provenMatchesInSteps(finalResume(engine, review), terms, engine.meanings);
+  return all.map((match, at) => (tailored[at]?.state === 'found' ? tailored[at] : match));
+}
+
 /** The score once the first `count` changes in play are accepted. */
-interface Step {
+interface Stage {
   count: number;
   total: number;
 }
 
+/** A loss that hides a gain is looked for in only this many runs, so that the time grows no faster than the resume. */
+const MOST_RUNS = 32;
+
 /**
  * What each change wins or loses; most of those worth nothing are left out. Accepted changes add up to the score's rise, and
- * undecided ones go on from there. This scores the resume many times, and awaits `pause` before each.
+ * undecided ones go on from there.
  */
-export async function pointsOf(
-  engine: Engine,
-  review: Review,
-  pause: () => Promise<unknown>,
-): Promise<Map<string, number>> {
+export function* pointsOf(engine: Engine, review: Review): Steps<Map<string, number>> {
   const changes = inPlay(engine, review);
   const points = new Map<string, number>();
   const mayLose = ({ id, kind }: Change) => kind === 'remove' || !!review.decisions[id]?.text;
-  async function stepAt(count: number): Promise<Step> {
-    await pause();
-    return { count, total: totalWith(engine, review, changes.slice(0, count)) };
+  function* stageAt(count: number): Steps<Stage> {
+    return { count, total: yield* totalWith(engine, review, changes.slice(0, count)) };
   }
 
   // Few changes move the score, so a run of them is halved only where it does, or where a loss could hide a gain.
-  async function share(from: Step, to: Step): Promise<void> {
+  function* share(from: Stage, to: Stage): Steps<void> {
     const run = changes.slice(from.count, to.count);
-    if (from.total === to.total && !run.some(mayLose)) return;
+    if (from.total === to.total && !(run.length > changes.length / MOST_RUNS && run.some(mayLose))) return;
     if (run.length === 1) return run.forEach(({ id }) => points.set(id, to.total - from.total));
-    const middle = await stepAt(from.count + Math.floor(run.length / 2));
-    await share(from, middle);
-    await share(middle, to);
+    const middle = yield* stageAt(from.count + Math.floor(run.length / 2));
+    yield* share(from, middle);
+    yield* share(middle, to);
   }
-  await share(await stepAt(0), await stepAt(changes.length));
+  yield* share(yield* stageAt(0), yield* stageAt(changes.length));
   return points;
 }

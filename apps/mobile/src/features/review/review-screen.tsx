@@ -14,17 +14,22 @@ import { ChangeList } from './change-list';
 import { NumberPrompts } from './number-prompts';
 import { OpenTerms } from './open-terms';
 import { PageFit } from './page-fit';
+import { scoresOf } from './review-scores';
 import { ReviewSummary } from './review-summary';
 import { TailoredCopy } from './tailored-copy';
 import { halfTypedIn, UnfinishedSheet, type Finish } from './unfinished-sheet';
 import { usePageCount } from './use-page-count';
 import { useReview } from './use-review';
+import { useScoring } from './use-scoring';
 import { FINAL } from './wording';
 
 export function ReviewScreen() {
   const { id } = useLocalSearchParams<{ id: string }>();
   const review = useReview(id);
-  const { application, cards, readOnly, scores, undecided } = review;
+  const { application, cards, readOnly, undecided } = review;
+  const scores = useScoring(scoresOf, review.scored);
+  // A saved version keeps the score that it had.
+  const total = (readOnly ? undefined : scores?.after) ?? application.scoreAfter ?? application.scoreBefore;
   const [confirming, setConfirming] = useState<Finish>();
   const [jumps, setJumps] = useState(0);
   const isWide = useIsWide();
@@ -44,7 +49,7 @@ export function ReviewScreen() {
   ) : (
     <>
       <Footnote aria-live="polite">
-        Score {application.scoreBefore} → {scores.after.total}
+        Score {application.scoreBefore} → {total}
         {cards.length > 0 && ` · ${cards.length - undecided} of ${cards.length} decided`}
         {!!pages && ` · ${counted(pages, 'page')}`}
       </Footnote>
@@ -70,7 +75,7 @@ export function ReviewScreen() {
       }
       aside={<TailoredCopy review={review} jumps={jumps} />}
     >
-      <ReviewSummary review={review} />
+      <ReviewSummary review={review} total={total} scores={scores} />
       <NextParts application={application} />
       <Tracker application={application} update={review.update} />
       <ChangeList review={review} />

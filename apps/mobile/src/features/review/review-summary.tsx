@@ -10,6 +10,7 @@ import { Sheet } from '@/ui/sheet';
 import { Tag } from '@/ui/tag';
 import { Footnote, Text } from '@/ui/text';
 import { PostingHeading } from '../postings/posting-heading';
+import type { ReviewScores } from './review-scores';
 import type { ReviewHandle } from './use-review';
 import { scoreNotes } from './wording';
 
@@ -29,9 +30,15 @@ const WITHOUT_MODEL = {
   downloading: 'was still getting its language model',
 };
 
-export function ReviewSummary({ review }: { review: ReviewHandle }) {
-  const { application, scores, readOnly } = review;
-  const { createdAt, charged, tailoring, scoreAfter } = application;
+interface ReviewSummaryProps {
+  review: ReviewHandle;
+  total: number;
+  scores: ReviewScores | undefined;
+}
+
+export function ReviewSummary({ review, total, scores }: ReviewSummaryProps) {
+  const { application, readOnly } = review;
+  const { createdAt, charged, tailoring } = application;
   const [reading, setReading] = useState(false);
 
   return (
@@ -60,7 +67,7 @@ export function ReviewSummary({ review }: { review: ReviewHandle }) {
         <Row gap="md" style={{ justifyContent: 'center' }}>
           <Ring label="Old score" score={application.scoreBefore} />
           <Icon shape={ArrowRightIcon} tone="muted" />
-          <Ring label="New score" score={(readOnly && scoreAfter) || scores.after.total} />
+          <Ring label="New score" score={total} />
         </Row>
         <Rule />
         <Stack gap="xs">

@@ -1,6 +1,7 @@
 import { readPosting } from '@honest-resume/core/posting';
 import { bulletsOf, UNCHECKED_LAYOUT, type LayoutFacts } from '@honest-resume/core/resume';
 import { scoreTotal } from '@honest-resume/core/scoring';
+import { finish } from '@honest-resume/core/steps';
 import type { Change, Decisions } from '@honest-resume/core/tailoring';
 import { buildResume, meanings } from '@honest-resume/core/testing';
 import fc from 'fast-check';
@@ -38,16 +39,17 @@ const reviewOf = (decisions: Decisions = {}, layout: LayoutFacts = UNCHECKED_LAY
   answered: null,
 });
 const firstLine = (review: Review) => bulletsOf(finalResume(engine, review))[0].line;
-const pointsIn = (review: Review) => pointsOf(engine, review, async () => {});
+const pointsIn = (review: Review) => finish(pointsOf(engine, review));
+const scoresIn = (review: Review) => finish(scoresOf(engine, review));
 const ACCEPTED = { c0: { accepted: true } };
 
-it('makes the accepted cards add up to the rise, and the next card true to its word', async () => {
+it('makes the accepted cards add up to the rise, and the next card true to its word', () => {
   const decision = fc.boolean().map((accepted) => ({ accepted }));
-  await fc.assert(
-    fc.asyncProperty(fc.dictionary(fc.constantFrom('c0', 'c1', 'c2'), decision), async (decisions) => {
+  fc.assert(
+    fc.property(fc.dictionary(fc.constantFrom('c0', 'c1', 'c2'), decision), (decisions) => {
       const review = reviewOf(decisions);
-      const points = await pointsIn(review);
-      const { fromChanges, fromUndecided } = scoresOf(engine, review);
+      const points = pointsIn(review);
+      const { fromChanges, fromUndecided } = scoresIn(review);
       expect([...points].reduce((sum, [id, won]) => (decisions[id] ? sum + won : sum), 0)).toBe(fromChanges);
       expect([...points].reduce((sum, [id, won]) => (decisions[id] ? sum : sum + won), 0)).toBe(
         fromUndecided,
@@ -55,7 +57,7 @@ it('makes the accepted cards add up to the rise, and the next card true to its w
       const next = changes.find(({ id }) => !decisions[id]);
       if (!next) return;
       expect(points.get(next.id)).toBeGreaterThan(0);
-      expect(scoresOf(engine, decide(engine, review, { [next.id]: { accepted: true } })).fromChanges).toBe(
+      expect(scoresIn(decide(engine, review, { [next.id]: { accepted: true } })).fromChanges).toBe(
         fromChanges + points.get(next.id)!,
       );
     }),
@@ -65,15 +67,15 @@ it('makes the accepted cards add up to the rise, and the next card true to its w
 
 it('keeps the clean layout’s points out of the new score', () => {
   const review = reviewOf({}, { checked: true, columns: true, textInImages: true });
-  const scores = scoresOf(engine, review);
+  const scores = scoresIn(review);
   expect(scores).toMatchObject({ fromChanges: 0, fromCleanLayout: 8 });
-  expect(scores.after.total).toBe(scoreTotal(review.snapshot, meanings));
+  expect(scores.after).toBe(scoreTotal(review.snapshot, meanings));
 });
 
-it('gives no points for a term that the user edited out', async () => {
+it('gives no points for a term that the user edited out', () => {
   const review = decide(engine, reviewOf(), inWords(changes[0], 'Took samples for morning labs'));
   expect(firstLine(review).text).toBe('Took samples for morning labs');
-  expect((await pointsIn(review)).get('c0')).toBe(0);
+  expect(pointsIn(review).get('c0')).toBe(0);
 });
 
 it('puts a figure into the accepted rewording', () => {
@@ -90,7 +92,7 @@ it('never lets an older suggestion wipe out the user’s figure', () => {
   );
   expect(changesOf(engine, answered).map(({ id }) => id)).toEqual(['c1', 'c2']);
   expect(firstLine(decide(engine, answered, ACCEPTED)).text).toBe('Drew blood for 20 morning labs');
-  expect(scoresOf(engine, answered)).toMatchObject({ fromChanges: 0, fromAnswers: 7 });
+  expect(scoresIn(answered)).toMatchObject({ fromChanges: 0, fromAnswers: 7 });
   expect(answered.snapshot.resume).toEqual(resume);
 });
 

@@ -1,11 +1,13 @@
 import type { Correction } from '@honest-resume/core/proofreading';
 import { oneLine, type Line, type Resume } from '@honest-resume/core/resume';
 import type { Change } from '@honest-resume/core/tailoring';
+import { inTurns } from '@honest-resume/documents/pace';
 import { useCallback, useMemo } from 'react';
-import { useEngine } from '@/on-demand';
+import { useEngine, type Engine } from '@/on-demand';
 import type { TailoredApplication } from '@/storage/applications';
 import { useApplication } from '@/storage/use-application';
 import { useSourceResume } from '@/storage/use-saved-resume';
+import type { Update } from '@/storage/use-stored';
 import { cardsIn, isDecided } from './cards';
 import { hideLine, withLineSaved, withoutFigure, withYeses, wordLine } from './own-edits';
 import {
@@ -17,9 +19,10 @@ import {
   textsOf,
   undo,
   wordedLineOf,
+  type Review,
   type Verdicts,
 } from './review';
-import { scoreAfter, scoresOf } from './review-scores';
+import { totalAfter } from './review-scores';
 import { useTyping } from './use-typing';
 
 export type ReviewHandle = ReturnType<typeof useReview>;
@@ -31,6 +34,14 @@ export interface ChangeActions {
   /** Undefined closes the field. */
   type(fieldId: string, text: string | undefined): void;
   acceptTyped(change: Change, text: string): void;
+}
+
+/** The stored score follows its decision, even once the screen is left, unless a later one has overtaken that. */
+async function keepScore(engine: Engine, review: TailoredApplication, update: Update<TailoredApplication>) {
+  const scoreAfter = await inTurns(totalAfter(engine, review));
+  const stands = ({ decisions, answered }: Review) =>
+    decisions === review.decisions && answered === review.answered;
+  if (scoreAfter !== review.scoreAfter) await update((now) => (stands(now) ? { ...now, scoreAfter } : now));
 }
 
 /** An application under review. Every choice is saved as it is made. */
@@ -50,13 +61,13 @@ export function useReview(id: string) {
   const changes = useMemo(() => changesOf(engine, scored), [engine, scored]);
   const cards = useMemo(() => cardsIn(engine, scored, changes), [engine, scored, changes]);
   const resume = useMemo(() => finalResume(engine, scored), [engine, scored]);
-  const scores = useMemo(() => scoresOf(engine, scored), [engine, scored]);
 
   const revise = useCallback(
     (change: (old: TailoredApplication) => TailoredApplication) =>
       update((old) => {
         const revised = change(old);
-        return { ...revised, scoreAfter: scoreAfter(engine, revised).total };
+        void keepScore(engine, revised, update);
+        return revised;
       }),
     [engine, update],
   );
@@ -96,7 +107,6 @@ export function useReview(id: string) {
     changes,
     cards,
     resume,
-    scores,
     actions,
     typing,
     undecided: cards.filter((card) => !isDecided(card, decisions)).length,

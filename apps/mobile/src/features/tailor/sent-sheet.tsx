@@ -1,5 +1,6 @@
 import type { TailorContent } from '@honest-resume/core/contract';
 import type { Target } from '@honest-resume/core/posting';
+import type { Steps } from '@honest-resume/core/steps';
 import { useCallback } from 'react';
 import { useEngine } from '@/on-demand';
 import type { StoreName } from '@/storage/charges';
@@ -13,12 +14,12 @@ import { Sheet } from '@/ui/sheet';
 import { Heading, Text } from '@/ui/text';
 import { useAccount } from '../plan/use-account';
 import { HiddenWords } from './hidden-words';
-import { planFor } from './snapshot';
+import { planFor } from './tailoring-job';
 import { usePlanned } from './use-planned';
 
 interface RequestSheetProps {
   /** Runs again whenever it is a new function. */
-  plan: () => { content: TailorContent };
+  plan: () => Steps<{ content: TailorContent }>;
   hiddenWords: string[];
   onHide: (words: string[]) => void;
   /** The button that gives consent. */
@@ -88,7 +89,7 @@ export function RequestSheet({ plan, hiddenWords, onHide, agreement, onAgree, on
       title="What will be sent"
       onClose={onClose}
       footer={
-        onAgree && <Button kind="primary" label={agreement} disabled={!planned?.plan} onPress={onAgree} />
+        onAgree && <Button kind="primary" label={agreement} disabled={!planned.plan} onPress={onAgree} />
       }
     >
       <Text>
@@ -98,9 +99,9 @@ export function RequestSheet({ plan, hiddenWords, onHide, agreement, onAgree, on
       </Text>
       <HiddenWords words={hiddenWords} onChange={onHide} />
       <Heading level={3}>Everything that leaves</Heading>
-      {!planned && <Loading />}
-      <ErrorNotice error={planned?.error} />
-      {planned?.plan && <Content content={planned.plan.content} />}
+      {!planned.plan && !planned.error && <Loading progress={planned.progress} />}
+      <ErrorNotice error={planned.error} />
+      {planned.plan && <Content content={planned.plan.content} />}
     </Sheet>
   );
 }

@@ -1,5 +1,4 @@
 import type { Target } from '@honest-resume/core/posting';
-import type { Plan } from '@honest-resume/core/tailoring';
 import type { Engine } from '@/on-demand';
 import { thisMonth } from '@/platform/clock';
 import type { NewApplication } from '@/storage/applications';
@@ -12,13 +11,6 @@ export const snapshotOf = (
   { content, layout }: Pick<SavedResume, 'content' | 'layout'>,
   target: Target,
 ): Snapshot => ({ resume: content, layout, target, today: thisMonth() });
-
-export const planFor = (engine: Engine, saved: SavedResume, target: Target): Plan =>
-  engine.planTailoring({
-    ...snapshotOf(saved, target),
-    hiddenWords: saved.hiddenWords,
-    meanings: engine.meanings,
-  });
 
 export interface CheckedPosting {
   saved: SavedResume;

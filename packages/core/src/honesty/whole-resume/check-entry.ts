@@ -1,5 +1,6 @@
 import { countOf, maxBy } from '../../lists';
 import type { Entry } from '../../resume';
+import { mapInSteps, type Steps } from '../../steps';
 import { phraseKey, tokensOf, wordSet } from '../../text';
 import { compareTitles } from '../../vocabulary';
 import { finding } from '../made-up';
@@ -132,12 +133,13 @@ function checkHead(entry: Entry, [source, ...others]: Entry[], original: Origina
 }
 
 /** A bullet must come from its own entry, or from a part of the resume that belongs to none. */
-function checkBullets({ bullets }: Entry, sources: Entry[], original: Original): CheckedLine[] {
+function* checkBullets({ bullets }: Entry, sources: Entry[], original: Original): Steps<CheckedLine[]> {
   const own = original.passages.filter(({ entry }) => entry && sources.includes(entry));
   const index = indexByWords(own, ({ text }) => text);
-  const checked = bullets
-    .flatMap(({ text }) => sentencesIn(text))
-    .map((after) => checkSentence(after, index, original));
+  const checked = yield* mapInSteps(
+    bullets.flatMap(({ text }) => sentencesIn(text)),
+    (after) => checkSentence(after, index, original),
+  );
   const used = checked
     .filter((line) => !isNew(line))
     .map(({ before }) => before)
@@ -145,7 +147,7 @@ function checkBullets({ bullets }: Entry, sources: Entry[], original: Original):
   const gone = sources[0]?.bullets.find(
     ({ text }) => !sentencesIn(text).some((sentence) => used.includes(sentence)),
   );
-  return checked.map((fromOwn) => {
+  return yield* mapInSteps(checked, (fromOwn) => {
     const { after, verdict } = fromOwn;
     if (verdict.kind === 'supported') return fromOwn;
     const scrap = stemsOf(after).size < 2 && original.copyOf(after);
@@ -167,14 +169,14 @@ function checkBullets({ bullets }: Entry, sources: Entry[], original: Original):
  * The heading and the bullets of a job, project or school. `unmatched` are the original's entries that no entry
  * stands for: where this one holds their names, two entries were read as one.
  */
-export function checkEntry(
+export function* checkEntry(
   entry: Entry,
   source: Entry | undefined,
   unmatched: Entry[],
   original: Original,
-): CheckedLine[] {
+): Steps<CheckedLine[]> {
   const absorbed = unmatched.filter((other) => shareIn(namesOf(other), wholeTextOf(entry)) === 1);
   const sources = source ? [source, ...absorbed, ...misreadNeighbours(source, original)] : absorbed;
-  const bullets = checkBullets(entry, sources, original);
+  const bullets = yield* checkBullets(entry, sources, original);
   return headOf(entry) ? [checkHead(entry, sources, original), ...bullets] : bullets;
 }

@@ -1,54 +1,64 @@
 import { isStandardHeading, type Resume, type Section } from '../../resume';
+import { atOnce, mapInSteps, stretch, withoutProgress, type Steps } from '../../steps';
 import { checkEntry, sourceOfEntry } from './check-entry';
 import { checkContact } from './check-names';
-import { asNewLine, certificateCheck, checkSentence } from './check-sentence';
+import { asNewLine, checkCertificate, checkSentence } from './check-sentence';
 import { checkLabel, checkSkill } from './check-skills';
 import { checkSummary } from './check-summary';
 import type { CheckedLine } from './checked';
-import { headOf, indexOriginal, sentencesIn } from './original';
+import { headOf, indexOriginal, sentencesIn, type Original } from './original';
+
+function checkLine(text: string, { kind }: Section, original: Original): CheckedLine {
+  if (kind === 'summary') return checkSummary(text, original);
+  if (kind === 'certificates') return checkCertificate(text, original);
+  return asNewLine(checkSentence(text, original.index, original));
+}
+
+/** All of a section but its entries. */
+function* checkLoose(section: Section, original: Original): Steps<CheckedLine[]> {
+  const { heading, kind, lines, skillGroups } = section;
+  const sentences = lines.flatMap(({ text }) => sentencesIn(text)).filter((text) => !isStandardHeading(text));
+  const checkItem = kind === 'certificates' ? checkCertificate : checkSkill;
+  const checked = checkLabel(heading, original);
+  checked.push(...(yield* mapInSteps(sentences, (text) => checkLine(text, section, original))));
+  for (const { label, skills } of skillGroups) {
+    checked.push(...checkLabel(label, original));
+    checked.push(...(yield* mapInSteps(skills, ({ text }) => checkItem(text, original))));
+  }
+  return checked;
+}
+
+const entriesIn = ({ sections }: Resume) => sections.flatMap(({ entries }) => entries);
 
 /** Every field of any tool's rewrite, in reading order, judged against the original. `today` is `yyyy-mm`. */
-export function checkResume(resume: Resume, rewritten: Resume, today: string): CheckedLine[] {
-  const original = indexOriginal(resume, today);
-  const checkCertificate = certificateCheck(original);
-  const entriesIn = ({ sections }: Resume) => sections.flatMap(({ entries }) => entries);
-  const sources = new Map(entriesIn(rewritten).map((entry) => [entry, sourceOfEntry(entry, original)]));
-  const matched = new Set(sources.values());
-  const unmatched = entriesIn(resume).filter((entry) => !matched.has(entry));
+export function* checkResumeInSteps(resume: Resume, rewritten: Resume, today: string): Steps<CheckedLine[]> {
+  const original = yield* stretch(0, 0.3, indexOriginal(resume, today));
+  const entries = entriesIn(rewritten);
+  const sources = yield* stretch(
+    0.3,
+    0.4,
+    mapInSteps(entries, (entry) => sourceOfEntry(entry, original)),
+  );
+  const unmatched = entriesIn(resume).filter((entry) => !sources.includes(entry));
 
-  function checkLine(text: string, { kind }: Section): CheckedLine {
-    if (kind === 'summary') return checkSummary(text, original);
-    if (kind === 'certificates') return checkCertificate(text);
-    return asNewLine(checkSentence(text, original.index, original));
+  const checked = checkContact(rewritten.contact, resume.contact, original);
+  for (const text of [rewritten.headline, rewritten.seeking ?? ''].flatMap(sentencesIn)) {
+    yield;
+    checked.push(checkSummary(text, original));
   }
-
-  const checkSection = (section: Section): CheckedLine[] => {
-    const holdsCertificates = section.kind === 'certificates';
-    return [
-      ...checkLabel(section.heading, original),
-      ...section.lines
-        .flatMap(({ text }) => sentencesIn(text))
-        .filter((text) => !isStandardHeading(text))
-        .map((text) => checkLine(text, section)),
-      ...section.skillGroups.flatMap(({ label, skills }) => [
-        ...checkLabel(label, original),
-        ...skills.map(({ text }) =>
-          holdsCertificates ? checkCertificate(text) : checkSkill(text, original),
-        ),
-      ]),
-      ...section.entries.flatMap((entry) => {
-        const lines = checkEntry(entry, sources.get(entry), unmatched, original);
-        const certificate = holdsCertificates && headOf(entry) ? checkCertificate(headOf(entry)) : undefined;
-        return certificate?.before === null ? [certificate, ...lines.slice(1)] : lines;
-      }),
-    ];
-  };
-
-  return [
-    ...checkContact(rewritten.contact, resume.contact, original),
-    ...[rewritten.headline, rewritten.seeking ?? '']
-      .flatMap(sentencesIn)
-      .map((text) => checkSummary(text, original)),
-    ...rewritten.sections.flatMap(checkSection),
-  ];
+  let at = 0;
+  for (const section of rewritten.sections) {
+    checked.push(...(yield* withoutProgress(checkLoose(section, original))));
+    for (const entry of section.entries) {
+      const lines = yield* withoutProgress(checkEntry(entry, sources[at], unmatched, original));
+      const head = section.kind === 'certificates' && headOf(entry);
+      const certificate = head ? checkCertificate(head, original) : undefined;
+      checked.push(...(certificate?.before === null ? [certificate, ...lines.slice(1)] : lines));
+      at += 1;
+      yield 0.4 + (0.6 * at) / entries.length;
+    }
+  }
+  return checked;
 }
+
+export const checkResume = atOnce(checkResumeInSteps);

@@ -1,12 +1,8 @@
-import { lazy } from '../../text';
-import { findTerms } from '../../vocabulary';
 import { checkRewrite } from '../check-rewrite';
-import { lineOf } from '../line';
-import { isCredential } from '../made-up';
 import type { Verdict } from '../verdict';
 import { allMadeUp, type CheckedLine } from './checked';
 import type { Original, Passage } from './original';
-import { indexByWords, stemsOf, type WordIndex } from '../word-index';
+import { stemsOf, type WordIndex } from '../word-index';
 
 /** Tools merge lines, so a line may have a few sources. */
 const FOR_LINE = { most: 3, leastGain: 2 };
@@ -18,11 +14,10 @@ export function checkAgainst(
   confirmed = original.confirmed,
 ): CheckedLine {
   const sources = passages.map(({ text }) => text);
-  const elsewhere = original.passages.map(({ text }) => text);
   return {
     before: sources.join(' / ') || null,
     after,
-    verdict: checkRewrite({ sources, after, confirmed, elsewhere }),
+    verdict: checkRewrite({ sources, after, confirmed, elsewhere: original.texts }),
   };
 }
 
@@ -57,20 +52,9 @@ export function asNewLine(checked: CheckedLine): CheckedLine {
 }
 
 /** Knowing Excel is not holding a certificate in it, so one must come from a line that tells of one. */
-export function certificateCheck(original: Original): (after: string) => CheckedLine {
-  const tellsOfOne = ({ text, section }: Passage) =>
-    !section ||
-    ['certificates', 'education', 'other'].includes(section.kind) ||
-    lineOf(text).words.some(isCredential) ||
-    findTerms(text).some(({ term }) => term.kind === 'licence');
-  const index = lazy(() => indexByWords(original.passages.filter(tellsOfOne), ({ text }) => text));
-  return (after) => {
-    const checked = checkSentence(after, index(), { ...original, passages: [] });
-    if (checked.verdict.kind === 'supported' || !isNew(checked)) return checked;
-    return {
-      before: null,
-      after,
-      verdict: allMadeUp('credential', after, 'The original has no such certificate.'),
-    };
-  };
+export function checkCertificate(after: string, original: Original): CheckedLine {
+  const checked = checkSentence(after, original.credentials, { ...original, texts: [] });
+  if (checked.verdict.kind === 'supported' || !isNew(checked)) return checked;
+  const verdict = allMadeUp('credential', after, 'The original has no such certificate.');
+  return { before: null, after, verdict };
 }

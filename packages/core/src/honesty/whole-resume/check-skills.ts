@@ -31,7 +31,7 @@ function standingOf(wording: string, original: Original): Standing {
   const isProduct = terms.some(
     ({ term }) => term.kind !== 'skill' && term.kind !== 'method' && term.kind !== 'knowledge',
   );
-  const hasWords = (some: string[]) => some.every((stem) => original.stems.has(stem));
+  const hasWords = (some: string[]) => some.every(original.index.has);
   if (isShown && !rest.length) return 'shown';
   return isTogether || (isShown && hasWords(rest)) || (!isProduct && hasWords(stems)) ? 'unsure' : 'absent';
 }

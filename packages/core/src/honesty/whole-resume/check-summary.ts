@@ -47,7 +47,7 @@ export function checkSummary(after: string, original: Original): CheckedLine {
     ? checkAgainst(sources, blanked(claimed, years), original, confirmed)
     : first;
 
-  const isUnheardOf = (text: string) => ![...stemsOf(text)].some((stem) => original.stems.has(stem));
+  const isUnheardOf = (text: string) => ![...stemsOf(text)].some(original.index.has);
   // One plain word, such as "receiving", may only sum up the work.
   const skills = terms
     .filter(({ wording }) => wording.includes(' ') && isUnheardOf(wording) && !confirmed.includes(wording))

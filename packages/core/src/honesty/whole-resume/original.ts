@@ -8,9 +8,13 @@ import {
   type Resume,
   type Section,
 } from '../../resume';
+import { mapInSteps, type Steps } from '../../steps';
 import { lazy, phraseKey } from '../../text';
+import { findTerms } from '../../vocabulary';
 import { LONGEST_TEXT } from '../in-parts';
-import { indexByWords, stemsOf, type WordIndex } from '../word-index';
+import { lineOf } from '../line';
+import { isCredential } from '../made-up';
+import { indexByWords, type WordIndex } from '../word-index';
 
 /** A field of the original, or one sentence of it. */
 export interface Passage {
@@ -23,10 +27,11 @@ export interface Passage {
 /** The original resume, indexed so that a field of the rewrite is compared only with its likely sources. */
 export interface Original {
   passages: Passage[];
+  texts: string[];
   index: WordIndex<Passage>;
+  /** The passages that may tell of a degree, a license or a certificate. */
+  credentials: WordIndex<Passage>;
   entries: WordIndex<Entry>;
-  /** Every word of it. */
-  stems: Set<string>;
   /** The terms that the user has said yes to. */
   confirmed: string[];
   /** The most years of work that its dates bear out. */
@@ -74,8 +79,20 @@ function passagesOf({ contact, headline, seeking = '', sections }: Resume): Pass
   return passages.filter(({ text }) => text);
 }
 
-export function indexOriginal(resume: Resume, today: string): Original {
+const namesCredential = (text: string): boolean =>
+  lineOf(text).words.some(isCredential) || findTerms(text).some(({ term }) => term.kind === 'licence');
+
+export function* indexOriginal(resume: Resume, today: string): Steps<Original> {
   const passages = passagesOf(resume);
+  const texts = passages.map(({ text }) => text);
+  // This reads every passage, which a search through them all would otherwise do in one step.
+  const naming = yield* mapInSteps(texts, namesCredential);
+  const credentials = passages.filter(
+    ({ section }, at) =>
+      naming[at] || !section || ['certificates', 'education', 'other'].includes(section.kind),
+  );
+  const index = indexByWords(passages, ({ text }) => text);
+  yield;
   const entries = resume.sections.flatMap((section) => section.entries);
   const work = resume.sections
     .filter(({ kind }) => SECTIONS[kind].isWork)
@@ -84,9 +101,10 @@ export function indexOriginal(resume: Resume, today: string): Original {
   const copyOf = (text: string) => byKey().get(phraseKey(text));
   return {
     passages,
-    index: indexByWords(passages, ({ text }) => text),
+    texts,
+    index,
+    credentials: indexByWords(credentials, ({ text }) => text),
     entries: indexByWords(entries, wholeTextOf),
-    stems: new Set(passages.flatMap(({ text }) => [...stemsOf(text)])),
     confirmed: (resume.answers ?? []).flatMap((answer) =>
       answer.kind === 'term' && answer.yes ? [answer.wording] : [],
     ),

@@ -1,6 +1,7 @@
 import { InputError } from '../../errors';
-import { parseDocument, refuseLongPaste } from '../../parsing';
+import { parseDocumentInSteps } from '../../parsing';
 import { emptySection, findPeriods, oneLine, sectionKindOf, type Resume } from '../../resume';
+import { atOnce, type Steps } from '../../steps';
 
 const GREETING =
   /^(?:sure|certainly|of course|absolutely|great|okay|no problem|happy to)[,.!]|^(?:here(?:['’]s| is| are)|below (?:is|are)|i(?:['’]ve| have) (?:re|tailored|updated|polished|improved))/i;
@@ -33,7 +34,7 @@ const givesStructure = (line: string): boolean =>
   );
 
 /** Reads what another tool wrote: a whole resume, or only a bullet or a few. */
-export function parseRewrite(text: string): Resume {
+export function* parseRewriteInSteps(text: string): Steps<Resume> {
   const lines = withoutChat(text);
   const written = lines.filter((line) => line.trim());
   if (!written.length)
@@ -42,7 +43,7 @@ export function parseRewrite(text: string): Resume {
       'There is nothing to check. Give the other version, or one line of it.',
     );
   if (written.length > MOST_LOOSE_LINES || written.some(givesStructure))
-    return parseDocument({ kind: 'text', text: lines.join('\n') }).resume;
+    return (yield* parseDocumentInSteps({ kind: 'text', text: lines.join('\n') })).resume;
   const loose = written
     .map((line, at) => ({
       id: `line${at}`,
@@ -58,7 +59,4 @@ export function parseRewrite(text: string): Resume {
   };
 }
 
-export function parsePastedRewrite(text: string): Resume {
-  refuseLongPaste(text);
-  return parseRewrite(text);
-}
+export const parseRewrite = atOnce(parseRewriteInSteps);

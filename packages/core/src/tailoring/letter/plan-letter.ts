@@ -2,7 +2,7 @@ import type { TailorSuccess } from '../../contract';
 import { InputError } from '../../errors';
 import { checkRewrite, dropsFigure } from '../../honesty';
 import { countOf } from '../../lists';
-import { atOnce, type Steps } from '../../steps';
+import { atOnce, mapInSteps, stretch, withoutProgress, type Steps } from '../../steps';
 import { offerFor } from '../offer';
 import { obstacleToTailoring, type PlanInput } from '../plan';
 import { answersIn, requestFor, rewriteOf, type Request } from '../request';
@@ -50,14 +50,14 @@ export function* planLetterInSteps(input: LetterInput): Steps<LetterPlan> {
       'why-too-long',
       `Keep your reasons to ${LONGEST_WHY} characters: two or three sentences.`,
     );
-  const offer = yield* offerFor(input);
-  const proofs = proofsOf(offer);
+  const offer = yield* stretch(0, 0.8, offerFor(input));
+  const proofs = yield* stretch(0.8, 0.9, proofsOf(offer));
   if (proofs.length === 0)
     throw new InputError(
       'nothing-to-tailor',
       'A letter is made of what you did. Add a bullet that starts with a verb, such as “Trained new staff”.',
     );
-  const turn = turnOf(input);
+  const [opening, turn] = [openingOf(input, why), turnOf(input)];
 
   function letterWith(cases: Case[]): Letter {
     const told = cases.map((one, at) => ({
@@ -69,7 +69,7 @@ export function* planLetterInSteps(input: LetterInput): Steps<LetterPlan> {
     }));
     const said = sentencesText(told.flatMap(({ sentences }) => sentences));
     const paragraphs = [
-      { id: 'opening', sentences: openingOf(input, why) },
+      { id: 'opening', sentences: opening },
       ...told,
       {
         id: 'qualifications',
@@ -86,15 +86,19 @@ export function* planLetterInSteps(input: LetterInput): Steps<LetterPlan> {
     };
   }
 
-  const cases = casesFor(proofs, target, meanings);
+  const cases = yield* casesFor(proofs, target, meanings);
   let letter = letterWith(cases);
-  while (wordsIn(letter) < WORDS.aim && addProof(cases, proofs, meanings)) letter = letterWith(cases);
+  while (wordsIn(letter) < WORDS.aim && addProof(cases, proofs, meanings)) {
+    yield;
+    letter = letterWith(cases);
+  }
   while (wordsIn(letter) > WORDS.most && cases.length > 1 && cases.pop()) letter = letterWith(cases);
   const tasks = casesIn(letter).map((one) => ({
     text: sentencesText(factsOf(one)),
     task: 'letter' as const,
   }));
-  return { letter, hasTurn: turn.length > 0, ...requestFor(input, tasks) };
+  const request = yield* withoutProgress(requestFor(input, tasks));
+  return { letter, hasTurn: turn.length > 0, ...request };
 }
 
 export const planLetter = atOnce(planLetterInSteps);
@@ -117,12 +121,12 @@ function reviewed(paragraph: LetterParagraph, wording: string): LetterParagraph 
 }
 
 /** The letter with those wordings of the reply that the device itself finds honest. */
-export function reviewLetter(plan: LetterPlan, reply: TailorSuccess): Letter {
-  const answers = answersIn(reply, plan);
+export function* reviewLetterInSteps(plan: LetterPlan, reply: TailorSuccess): Steps<Letter> {
+  const answers = yield* answersIn(reply, plan);
   const outcomes = new Map(
-    casesIn(plan.letter).map((paragraph, place) => {
+    yield* mapInSteps(casesIn(plan.letter), (paragraph, place) => {
       const { wording, withheld } = answers[place] ?? {};
-      return [paragraph, withheld ? undefined : wording ? reviewed(paragraph, wording) : paragraph];
+      return [paragraph, withheld ? undefined : wording ? reviewed(paragraph, wording) : paragraph] as const;
     }),
   );
   return {
@@ -132,3 +136,5 @@ export function reviewLetter(plan: LetterPlan, reply: TailorSuccess): Letter {
     ...(reply.withoutModel && { withoutModel: reply.withoutModel }),
   };
 }
+
+export const reviewLetter = atOnce(reviewLetterInSteps);

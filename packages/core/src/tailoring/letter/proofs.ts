@@ -2,6 +2,7 @@ import type { Meanings } from '../../evidence';
 import { maxBy } from '../../lists';
 import type { Need, Target } from '../../posting';
 import type { Entry } from '../../resume';
+import { mapInSteps, type Steps } from '../../steps';
 import { inflect, readLine, tokensOf, verbOf } from '../../text';
 import type { Offer } from '../offer';
 import { bestFirst, type WeighedLine } from '../selection/weigh';
@@ -43,19 +44,19 @@ const DUTY_LEADS = [
   (duty: string) => `Another part of the job is to ${duty}.`,
 ];
 
-export const proofsOf = ({ scales, drafts }: Offer): Proof[] =>
-  bestFirst(
-    scales.jobs.flatMap(({ entry, lines, yearsAgo }) =>
-      lines.flatMap((line) => {
-        const draft = drafts.get(line.id);
-        const deed = draft && inFirstPerson(draft.plain, entry.endDate !== 'present');
-        const weight = line.weight + line.strength - LOST_PER_YEAR * yearsAgo;
-        return draft && deed && (line.strength >= LEAST_STRENGTH || line.terms.length > 0)
-          ? { line, entry, deed, sources: draft.sources, weight }
-          : [];
-      }),
-    ),
+export function* proofsOf({ scales, drafts }: Offer): Steps<Proof[]> {
+  const proofs = yield* mapInSteps(scales.jobs, ({ entry, lines, yearsAgo }) =>
+    lines.flatMap((line) => {
+      const draft = drafts.get(line.id);
+      const deed = draft && inFirstPerson(draft.plain, entry.endDate !== 'present');
+      const weight = line.weight + line.strength - LOST_PER_YEAR * yearsAgo;
+      return draft && deed && (line.strength >= LEAST_STRENGTH || line.terms.length > 0)
+        ? { line, entry, deed, sources: draft.sources, weight }
+        : [];
+    }),
   );
+  return bestFirst(proofs.flat());
+}
 
 /** A short duty as what follows "to": "prepare the monthly close". */
 function dutyIn({ text }: Need): string | undefined {
@@ -73,11 +74,12 @@ function dutyIn({ text }: Need): string | undefined {
 }
 
 /** The strongest proofs that answer different needs. */
-export function casesFor(proofs: Proof[], { title, needs = [] }: Target, meanings: Meanings): Case[] {
+export function* casesFor(proofs: Proof[], { title, needs = [] }: Target, meanings: Meanings): Steps<Case[]> {
   const named = new Set<string>();
   const duties = needs.flatMap((need) => (need.kind === 'duty' && dutyIn(need)) || []);
   const cases: Case[] = [];
   for (const proof of proofs) {
+    yield;
     const { line } = proof;
     const likeness = (text: string) => meanings.similarity(line.text, text);
     const duty = maxBy(

@@ -1,5 +1,6 @@
 import { countOf } from '../../lists';
 import { hasFigure } from '../../resume';
+import type { Steps } from '../../steps';
 import { isFunctionWord, phraseKey, readLine, tokensOf, wordSet } from '../../text';
 import { findTerms } from '../../vocabulary';
 import type { Change } from '../tailoring-types';
@@ -67,23 +68,24 @@ function reasonToCut(line: WeighedLine, kept: WeighedLine[], job: WeighedJob): C
 }
 
 /** Cuts what is filler, repeated, beside the point, or more than a job has room for. */
-export function cutBullets(jobs: WeighedJob[], cutter: Cutter): Change[] {
+export function* cutBullets(jobs: WeighedJob[], cutter: Cutter): Steps<Change[]> {
   const said = new Set<string>();
-  return jobs
-    .filter(({ lines }) => !holdsScraps(lines))
-    .flatMap((job) => {
-      const kept: WeighedLine[] = [];
-      return bestFirst(job.lines).flatMap((line) => {
-        const key = phraseKey(line.text);
-        const why = said.has(key) && kept.length > 0 ? 'repeated' : reasonToCut(line, kept, job);
-        const cut = why ? cutter.cut(line, why) : [];
-        if (cut.length === 0) {
-          kept.push(line);
-          said.add(key);
-        }
-        return cut;
-      });
-    });
+  const cuts: Change[] = [];
+  for (const job of jobs.filter(({ lines }) => !holdsScraps(lines))) {
+    const kept: WeighedLine[] = [];
+    for (const line of bestFirst(job.lines)) {
+      yield;
+      const key = phraseKey(line.text);
+      const why = said.has(key) && kept.length > 0 ? 'repeated' : reasonToCut(line, kept, job);
+      const [cut] = why ? cutter.cut(line, why) : [];
+      if (cut) cuts.push(cut);
+      else {
+        kept.push(line);
+        said.add(key);
+      }
+    }
+  }
+  return cuts;
 }
 
 /** Each year since a job ended makes its lines this much easier to part with. */

@@ -1,10 +1,11 @@
 import type { Meanings } from '../../evidence';
-import { hasFigure, type Resume, type Section } from '../../resume';
+import { hasFigure, type Resume } from '../../resume';
+import { mapInSteps, type Steps } from '../../steps';
 import { phraseKey, tokensOf } from '../../text';
 import { findTerms, lookUp } from '../../vocabulary';
 import type { Change } from '../tailoring-types';
 import { FILLER } from './choose-bullets';
-import type { CutReason, Cutter } from './cuts';
+import type { Cutter } from './cuts';
 import { substanceOf } from './strength';
 import { bestFirst, type Scales, type WeighedLine } from './weigh';
 
@@ -28,34 +29,27 @@ const alwaysCounts = (text: string): boolean =>
   /licen[cs]e|certif/i.test(text) ||
   findTerms(text).some(({ term }) => term.kind === 'language' || term.kind === 'licence');
 
-const isSpareSection = ({ kind }: Section): boolean => kind === 'skills' || kind === 'other';
-
-function cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Change[] {
+function* cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Steps<Change[]> {
   const listed = new Set<string>();
-  const lists = resume.sections
-    .filter(({ kind }) => kind === 'skills')
-    .flatMap(({ skillGroups }) => skillGroups);
-  return lists.flatMap(({ skills }) => {
+  const cuts: Change[] = [];
+  const lists = resume.sections.flatMap(({ kind, skillGroups }) => (kind === 'skills' ? skillGroups : []));
+  for (const { skills } of lists) {
     let kept = 0;
-    return bestFirst(skills.map(scales.weighSkill)).flatMap((skill) => {
-      const key =
-        (!alwaysCounts(skill.text) && lookUp(skill.text)?.name) || phraseKey(skill.text) || skill.text;
-      const isTrait =
-        !namesSkill(skill.text) && !hasFigure(skill.text) && substanceOf(skill.text, meanings) < TRAIT;
-      const isSpare = (isTrait || kept >= MOST_SKILLS) && !alwaysCounts(skill.text);
-      const why: CutReason | false = listed.has(key)
-        ? 'repeated'
-        : isSpare && (isTrait ? 'trait' : 'crowded');
-      const cut = why ? cutter.cut(skill, why) : [];
+    for (const skill of bestFirst(yield* mapInSteps(skills, scales.weighSkill))) {
+      yield;
+      const { text } = skill;
+      const key = (!alwaysCounts(text) && lookUp(text)?.name) || phraseKey(text) || text;
+      const isTrait = !namesSkill(text) && !hasFigure(text) && substanceOf(text, meanings) < TRAIT;
+      const isSpare = (isTrait || kept >= MOST_SKILLS) && !alwaysCounts(text);
+      const why = listed.has(key) ? 'repeated' : isSpare && (isTrait ? 'trait' : 'crowded');
+      const [cut] = why ? cutter.cut(skill, why) : [];
       listed.add(key);
-      if (cut.length === 0) kept += 1;
-      return cut;
-    });
-  });
+      if (cut) cuts.push(cut);
+      else kept += 1;
+    }
+  }
+  return cuts;
 }
-
-const looseLines = (resume: Resume, { weigh }: Scales): WeighedLine[] =>
-  resume.sections.filter(isSpareSection).flatMap(({ lines }) => lines.map(weigh));
 
 /** Only a sentence can be filler: two or three words under "Languages" or "Awards" are a fact. */
 const isFiller = ({ text, strength }: WeighedLine): boolean =>
@@ -74,13 +68,11 @@ const pastimesOf = ({ sections }: Resume, { weigh }: Scales): WeighedLine[] =>
     )
     .filter(({ text, relevance }) => relevance < NEAR_THE_JOB && !alwaysCounts(text));
 
-export const cutExtras = (resume: Resume, tools: Tools): Change[] => [
-  ...cutSkills(resume, tools),
-  ...looseLines(resume, tools.scales)
-    .filter(isFiller)
-    .flatMap((line) => tools.cutter.cut(line, 'filler')),
-  ...pastimesOf(resume, tools.scales).flatMap((line) => tools.cutter.cut(line, 'unrelated')),
-];
-
-export const spareExtras = (resume: Resume, { scales, cutter }: Tools): WeighedLine[] =>
-  looseLines(resume, scales).filter((line) => !cutter.isCut(line));
+export function* cutExtras(resume: Resume, tools: Tools): Steps<Change[]> {
+  const { scales, cutter } = tools;
+  return [
+    ...(yield* cutSkills(resume, tools)),
+    ...scales.looseLines.filter(isFiller).flatMap((line) => cutter.cut(line, 'filler')),
+    ...pastimesOf(resume, scales).flatMap((line) => cutter.cut(line, 'unrelated')),
+  ];
+}

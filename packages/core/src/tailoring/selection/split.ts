@@ -1,4 +1,4 @@
-import { bulletsOf, sentencesOf, type Line, type Resume } from '../../resume';
+import { sentencesOf, type Line } from '../../resume';
 import { readLine, tokensOf } from '../../text';
 import type { Change } from '../tailoring-types';
 import { capitalized } from '../wording/sentence-edits';
@@ -26,24 +26,16 @@ function partsOf({ text, prose }: Line): string[] {
 }
 
 /** A recruiter skims bullets and skips paragraphs. */
-export const splitsOf = (resume: Resume): Change[] =>
-  bulletsOf(resume).flatMap(({ line }): Change[] => {
-    const parts = partsOf(line);
-    if (parts.length < 2) return [];
-    const explanation = `Splits a ${line.prose ? 'paragraph' : 'long bullet'} into bullets that can be skimmed.`;
-    const texts = { before: line.text, after: parts.join('\n') };
-    return [
-      {
-        id: `split:${line.id}`,
-        kind: 'split',
-        lineId: line.id,
-        parts,
-        reason: 'clarity',
-        explanation,
-        ...texts,
-      },
-    ];
-  });
+export function splitOf(line: Line): Change[] {
+  const { id: lineId, text: before, prose } = line;
+  const parts = partsOf(line);
+  if (parts.length < 2) return [];
+  const explanation = `Splits a ${prose ? 'paragraph' : 'long bullet'} into bullets that can be skimmed.`;
+  const after = parts.join('\n');
+  return [
+    { id: `split:${lineId}`, kind: 'split', lineId, parts, reason: 'clarity', explanation, before, after },
+  ];
+}
 
 /** A line in another case than the first may be the rest of the one before it, and cannot be cut or moved alone. */
 export function holdsScraps(lines: Line[]): boolean {

@@ -3,7 +3,7 @@ import { addTo, mean, sumOf } from '../../lists';
 import type { Target } from '../../posting';
 import { isCareerBreak, isWorkSection, type Entry, type Line, type Resume } from '../../resume';
 import { monthsSince } from '../../scoring';
-import { mapInSteps, type Steps } from '../../steps';
+import { mapInSteps, stretch, withoutProgress, type Steps } from '../../steps';
 import { compareTitles, lookUp } from '../../vocabulary';
 import { relevanceTo } from './relevance';
 import { strengthOf } from './strength';
@@ -35,6 +35,8 @@ export interface Scales {
   weigh(line: Line): WeighedLine;
   weighSkill(skill: Line): WeighedSkill;
   jobs: WeighedJob[];
+  /** Highlights and the like, which stand under no job and can be spared. */
+  looseLines: WeighedLine[];
 }
 
 interface ScalesInput {
@@ -80,16 +82,25 @@ export function* scalesFor({ resume, target, matches, today, meanings }: ScalesI
     };
   }
 
-  const entries = resume.sections.filter(isWorkSection).flatMap((section) => section.entries);
-  const jobs = yield* mapInSteps(
-    entries.filter((entry) => !isCareerBreak(entry)),
-    (entry) => {
-      const lines = entry.bullets.map(weigh);
-      const nearest = lines.map(({ relevance }) => relevance).sort((a, b) => b - a);
-      const nearness = mean([relevanceOf(entry.title), ...nearest.slice(0, 3)]);
-      return { entry, lines, nearness, yearsAgo: (monthsSince(entry, today) ?? 0) / 12 };
-    },
+  const entries = resume.sections
+    .filter(isWorkSection)
+    .flatMap((section) => section.entries)
+    .filter((entry) => !isCareerBreak(entry));
+  const jobs = [];
+  for (const [at, entry] of entries.entries()) {
+    const lines = yield* stretch(
+      at / entries.length,
+      (at + 1) / entries.length,
+      mapInSteps(entry.bullets, weigh),
+    );
+    const nearest = lines.map(({ relevance }) => relevance).sort((a, b) => b - a);
+    const nearness = mean([relevanceOf(entry.title), ...nearest.slice(0, 3)]);
+    jobs.push({ entry, lines, nearness, yearsAgo: (monthsSince(entry, today) ?? 0) / 12 });
+  }
+  const loose = resume.sections.flatMap(({ kind, lines }) =>
+    kind === 'skills' || kind === 'other' ? lines : [],
   );
+  const looseLines = yield* withoutProgress(mapInSteps(loose, weigh));
   const isLikeTitle = (title: string) =>
     compareTitles(title, target.title) !== 'different' ||
     meanings.similarity(title, target.title) >= LIKE_TITLE;
@@ -98,6 +109,7 @@ export function* scalesFor({ resume, target, matches, today, meanings }: ScalesI
   return {
     weigh,
     weighSkill,
+    looseLines,
     jobs: jobs.map(({ nearness, ...job }) => ({
       ...job,
       isRelated: nearness >= SHARE_OF_NEAREST.related * nearest || isLikeTitle(job.entry.title),

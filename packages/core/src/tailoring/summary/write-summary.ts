@@ -1,6 +1,7 @@
 import type { Meanings, TermMatch } from '../../evidence';
 import type { Target } from '../../posting';
 import { hasFigure, skillsOf, type Line, type Resume } from '../../resume';
+import { mapInSteps, type Steps } from '../../steps';
 import { relevanceTo } from '../selection/relevance';
 import { bestFirst, type Scales } from '../selection/weigh';
 import type { Change, SourcedSentence } from '../tailoring-types';
@@ -55,7 +56,7 @@ function skillsSentence(claims: Claim[], degree: SourcedSentence | undefined): S
 }
 
 /** The posting's terms first, then the person's own skills that come nearest. */
-function claimsOf(
+function* claimsOf(
   { resume, target, matches, meanings, drafts }: SummaryInput,
   prefers: (id: string) => boolean,
 ) {
@@ -64,16 +65,18 @@ function claimsOf(
     .filter(({ voice }) => voice)
     .map(({ lineId, text }) => ({ id: lineId, text }));
   const listedSkills = skillsOf(resume).filter(({ id }) => drafts.has(id));
+  const inSkills = (yield* mapInSteps(listedSkills, claimsIn)).flat();
   // In a sentence, ordinary words can spell a product by chance: "Campaign Monitor".
-  const own = [...kept.flatMap(claimsIn).filter(({ isWork }) => isWork), ...listedSkills.flatMap(claimsIn)]
+  const inWork = (yield* mapInSteps(kept, claimsIn)).flat().filter(({ isWork }) => isWork);
+  const own = [...inWork, ...inSkills]
     .map((claim) => ({ ...claim, weight: relevanceOf(claim.name) }))
     .filter(({ weight }) => weight >= NEAR_ENOUGH);
   return [...provenClaims(matches, prefers), ...bestFirst(own)];
 }
 
 /** Results first, and from recent work: the summary is about who the person is now. */
-function achievementsOf({ scales, drafts }: SummaryInput) {
-  const bullets = scales.jobs.flatMap(({ entry, lines, yearsAgo, isRelated }) =>
+function* achievementsOf({ scales, drafts }: SummaryInput) {
+  const bullets = yield* mapInSteps(scales.jobs, ({ entry, lines, yearsAgo, isRelated }) =>
     lines.flatMap(({ id, text, weight, strength, relevance }) => {
       if (relevance < (isRelated ? NEAR_ENOUGH / 2 : NEAR_ENOUGH)) return [];
       const draft = drafts.get(id);
@@ -83,7 +86,7 @@ function achievementsOf({ scales, drafts }: SummaryInput) {
       return sentence ? { ...sentence, isResult, weight: worth } : [];
     }),
   );
-  return bestFirst(bullets);
+  return bestFirst(bullets.flat());
 }
 
 export function summaryChange(sentences: SourcedSentence[], old: Line[]): Change {
@@ -100,20 +103,20 @@ export function summaryChange(sentences: SourcedSentence[], old: Line[]): Change
 }
 
 /** Who the person is, the best thing that they have done for this posting's purposes, and what else they bring. */
-export function writeSummary(input: SummaryInput): SourcedSentence[] {
+export function* writeSummary(input: SummaryInput): Steps<SourcedSentence[]> {
   const { resume, target, today, meanings } = input;
   const identity = identityOf(resume, target.title, today, meanings);
   // "Including" may only name what was done in the jobs whose years are counted.
   const counted =
     identity?.years && new Set(identity.roles.flatMap(({ bullets }) => bullets.map(({ id }) => id)));
   const isCounted = (id: string) => (counted ? counted.has(id) : !!input.drafts.get(id)?.voice);
-  const claims = claimsOf(input, isCounted);
+  const claims = yield* claimsOf(input, isCounted);
   const work = distinct(
     claims.filter(({ isWork, id }) => isWork && isCounted(id)),
     identity?.title,
   ).slice(0, MOST_NAMED.work);
   const first = opening(identity, work);
-  const achievements = achievementsOf(input);
+  const achievements = yield* achievementsOf(input);
   const [result, nextResult] = achievements.filter(({ isResult }) => isResult);
   const others = distinct(claims, `${identity?.title} ${namesOf(work)} ${result?.text}`);
   const closing = skillsSentence(

@@ -34,20 +34,18 @@ export function inParts(matches: TermMatch[], splits: Change[], meanings: Meanin
   return matches.map((match) => ({ ...match, evidence: match.evidence.map(moved) }));
 }
 
-/** Gives each term that the resume says differently to a line that shows it. Returns those that no line could take. */
-export function placeTerms(matches: TermMatch[], drafts: Map<string, Draft>): Evidence[] {
-  return matches.flatMap(({ state, evidence }) => {
-    const [first] = evidence;
-    if (state !== 'saidDifferently' || !first) return [];
-    const homes = evidence.flatMap((place) => {
-      const draft = place.at === 'line' ? drafts.get(place.id) : undefined;
-      return draft && draft.wanted.length < TERMS_PER_LINE ? { place, draft } : [];
-    });
-    if (homes.some(({ draft, place }) => addTerm(draft, place))) return [];
-    // A model may find a way where rules have none.
-    homes.find(({ draft }) => draft.voice)?.draft.wanted.push(first.wording);
-    return first;
+/** Gives a term that the resume says differently to a line that shows it. Returns its evidence if no line can take it. */
+export function placeTerm({ state, evidence }: TermMatch, drafts: Map<string, Draft>): Evidence[] {
+  const [first] = evidence;
+  if (state !== 'saidDifferently' || !first) return [];
+  const homes = evidence.flatMap((place) => {
+    const draft = place.at === 'line' ? drafts.get(place.id) : undefined;
+    return draft && draft.wanted.length < TERMS_PER_LINE ? { place, draft } : [];
   });
+  if (homes.some(({ draft, place }) => addTerm(draft, place))) return [];
+  // A model may find a way where rules have none.
+  homes.find(({ draft }) => draft.voice)?.draft.wanted.push(first.wording);
+  return [first];
 }
 
 /** Lists a term under Skills. A license is not a skill, and a command such as "arrange travel" is no name for one. */
