@@ -1,8 +1,10 @@
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { guessPostingHeader } from '@honest-resume/core/posting';
+import { finish } from '@honest-resume/core/steps';
 import { tokenize } from '@honest-resume/core/text';
 import { describePosting, type Described } from '../../packages/core/src/posting/features';
+import { guessPostingHeader } from '../../packages/core/src/posting/header';
+import { pastedLines } from '../../packages/core/src/posting/pasted-lines';
 import type { Signs } from '../../packages/core/src/posting/ranker';
 import { readSentences } from '../../packages/core/src/posting/sentences';
 
@@ -34,10 +36,9 @@ export function readLabeled(folder: string): LabeledPosting[] {
     const label: Label = JSON.parse(line);
     const text = readFileSync(join(folder, `${label.id}.txt`), 'utf8');
     const [title = ''] = text.split('\n');
-    return {
-      label,
-      described: describePosting(readSentences(text, title), { ...guessPostingHeader(text), title }),
-    };
+    const pasted = pastedLines(text);
+    const sentences = finish(readSentences(pasted, title));
+    return { label, described: finish(describePosting(sentences, { ...guessPostingHeader(pasted), title })) };
   });
 }
 
@@ -71,11 +72,22 @@ function disguised({ features, words, isRight, weight }: Example): Example[] {
   return [
     {
       features: { ...Object.fromEntries(kept), known: false, 'origin.phrase': true },
-      words: words.filter(([name]) => !name.startsWith('is:')),
+      words: words.filter(({ name }) => !name.startsWith('is:')),
       isRight,
       weight: weight * DISGUISED_WEIGHT,
     },
   ];
+}
+
+/** Opens the name of a general sign's second weight, which only a candidate that the vocabulary lacks has. */
+export const UNKNOWN = 'unknown.';
+
+function withSecondWeights(example: Example): Example {
+  if (example.features.known) return example;
+  const features = { ...example.features };
+  for (const [name, value] of Object.entries(example.features))
+    if (name !== 'bias') features[UNKNOWN + name] = value;
+  return { ...example, features };
 }
 
 export function examplesOf({ label, described }: LabeledPosting): Example[] {
@@ -90,7 +102,8 @@ export function examplesOf({ label, described }: LabeledPosting): Example[] {
   };
   const byTerm = label.terms.map(likenessTo);
   const acceptable = likenessTo([...(label.acceptable ?? []), ...label.terms.flat()]);
-  const examples = described.map(({ features, words }, at): Example => {
+  const examples = described.map(({ shared, ...own }, at): Example => {
+    const [features, words] = [{ ...own.features, ...shared.features }, [...own.words, ...shared.words]];
     // A near miss is right only where no candidate has the very words.
     const fit = Math.max(
       0,
@@ -99,5 +112,5 @@ export function examplesOf({ label, described }: LabeledPosting): Example[] {
     if (fit) return { features, words, isRight: true, weight: fit === 1 ? 1 : NEAR_MISS_WEIGHT };
     return { features, words, isRight: false, weight: acceptable[at] ? ACCEPTABLE_WEIGHT : 1 };
   });
-  return [...examples, ...examples.flatMap(disguised)];
+  return [...examples, ...examples.flatMap(disguised)].map(withSecondWeights);
 }

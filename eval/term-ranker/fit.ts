@@ -1,5 +1,5 @@
 import { writeFileSync } from 'node:fs';
-import { forEachInput } from '../../packages/core/src/posting/ranker';
+import type { Signs } from '../../packages/core/src/posting/ranker';
 import type { Example } from './examples';
 
 /** Few passes keep the weights small, in place of a penalty. */
@@ -25,13 +25,19 @@ const shuffled = <Item>(items: Item[], pass: number): Item[] =>
     .sort((a, b) => a.place - b.place)
     .map(({ item }) => item);
 
+const inputsOf = ({ features, words }: Signs) =>
+  Object.entries(features)
+    .flatMap(([name, value]) => (value ? { name, value: Number(value) } : []))
+    .concat(words);
+
+type Weights = [name: string, weight: number][];
+
 /** Logistic regression by AdaGrad, on the examples of each posting. */
-export function fit(postings: Example[][]): Record<string, number> {
+export function fit(postings: Example[][]): Weights {
   const parameters = new Map<string, Parameter>();
   const rows = postings.flatMap((examples, posting) =>
     examples.map(({ isRight, weight, ...signs }) => {
-      const inputs: { parameter: Parameter; input: number }[] = [];
-      forEachInput(signs, (name, input) => {
+      const inputs = inputsOf(signs).map(({ name, value: input }) => {
         const step = isLexical(name) ? STEP.lexical : STEP.general;
         const parameter = parameters.get(name) ?? {
           value: name === 'bias' ? -3 : 0,
@@ -41,7 +47,7 @@ export function fit(postings: Example[][]): Record<string, number> {
         };
         parameters.set(name, parameter);
         parameter.postings.add(posting);
-        inputs.push({ parameter, input });
+        return { parameter, input };
       });
       return { inputs, wanted: Number(isRight), weight };
     }),
@@ -58,16 +64,16 @@ export function fit(postings: Example[][]): Record<string, number> {
       }
     }
   }
-  return Object.fromEntries(
-    [...parameters]
-      .filter(([name, { value }]) => !isLexical(name) || Math.abs(value) >= SMALLEST_WEIGHT)
-      .sort(([a], [b]) => (a < b ? -1 : 1))
-      .map(([name, { value }]) => [name, Number(value.toFixed(2))]),
-  );
+  return [...parameters]
+    .filter(([name, { value }]) => !isLexical(name) || Math.abs(value) >= SMALLEST_WEIGHT)
+    .sort(([a], [b]) => (a < b ? -1 : 1))
+    .map(([name, { value }]) => [name, Number(value.toFixed(2))]);
 }
 
-export const saveWeights = (file: string, weights: object): void =>
+export function saveWeights(file: string, sets: Record<string, Weights>): void {
+  const texts = Object.entries(sets).map(([name, weights]) => [name, JSON.stringify(weights)]);
   writeFileSync(
     new URL(`../../packages/core/src/posting/${file}`, import.meta.url),
-    `${JSON.stringify(weights)}\n`,
+    `${JSON.stringify(Object.fromEntries(texts))}\n`,
   );
+}

@@ -1,6 +1,8 @@
 // Refits the roles of sentences. Postings that have headings teach those that have none, so it needs no labels.
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { finish } from '@honest-resume/core/steps';
+import { pastedLines } from '../../packages/core/src/posting/pasted-lines';
 import {
   isUnderHeading,
   ROLE_OF_ZONE,
@@ -20,7 +22,7 @@ const postings = readdirSync(folder)
   .map((file) => {
     const text = readFileSync(join(folder, file), 'utf8');
     const [title = ''] = text.split('\n');
-    return { title, sentences: splitPosting(text, title) };
+    return { title, sentences: finish(splitPosting(pastedLines(text), title)) };
   });
 
 const titlesBySentence = new Map<string, Set<string>>();

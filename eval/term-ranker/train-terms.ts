@@ -1,6 +1,12 @@
 // Refits the ranker of key terms, which stands on the roles of sentences.
-import { examplesOf, readLabeled } from './examples';
+import { examplesOf, readLabeled, UNKNOWN } from './examples';
 import { fit, saveWeights } from './fit';
 
 const [folder = ''] = process.argv.slice(2);
-saveWeights('ranker-weights.json', fit(readLabeled(folder).map(examplesOf)));
+const weights = fit(readLabeled(folder).map(examplesOf));
+saveWeights('ranker-weights.json', {
+  all: weights.filter(([name]) => !name.startsWith(UNKNOWN)),
+  unknown: weights
+    .filter(([name]) => name.startsWith(UNKNOWN))
+    .map(([name, weight]) => [name.slice(UNKNOWN.length), weight]),
+});

@@ -1,3 +1,4 @@
+import type { Steps } from '../steps';
 import { phraseKey } from '../text';
 import type { Term } from '../vocabulary';
 import { findTermRuns } from './term-runs';
@@ -17,6 +18,8 @@ export interface Occurrence extends Proposal {
 
 /** Everything in a posting that could be one key term. */
 export interface Candidate {
+  /** The same for each of its names. */
+  key: string;
   term?: Term;
   occurrences: [Occurrence, ...Occurrence[]];
 }
@@ -48,15 +51,18 @@ function occurrencesIn(sentence: Sentence): Occurrence[] {
 }
 
 /** The vocabulary's terms, noun phrases and names in a posting, with repeats and other names gathered. */
-export function findCandidates(sentences: Sentence[]): Candidate[] {
+export function* findCandidates(sentences: Sentence[]): Steps<Candidate[]> {
   const candidates = new Map<string, Candidate>();
-  for (const occurrence of sentences.flatMap(occurrencesIn)) {
-    const key = phraseKey(occurrence.term?.name ?? occurrence.wording);
-    const known = candidates.get(key);
-    if (known) {
-      known.occurrences.push(occurrence);
-      known.term ??= occurrence.term;
-    } else candidates.set(key, { term: occurrence.term, occurrences: [occurrence] });
+  for (const [done, sentence] of sentences.entries()) {
+    for (const occurrence of occurrencesIn(sentence)) {
+      const key = phraseKey(occurrence.term?.name ?? occurrence.wording);
+      const known = candidates.get(key);
+      if (known) {
+        known.occurrences.push(occurrence);
+        known.term ??= occurrence.term;
+      } else candidates.set(key, { key, term: occurrence.term, occurrences: [occurrence] });
+    }
+    yield done / sentences.length;
   }
   return [...candidates.values()];
 }

@@ -1,3 +1,4 @@
+import { mapInSteps, stretch, type Steps } from '../steps';
 import { findCandidates, type Candidate, type Occurrence } from './candidates';
 import type { PostingHeader } from './header';
 import { candidateWords, sentenceWords } from './lexical-features';
@@ -8,20 +9,19 @@ import { surveyPosting } from './survey';
 import { termFeatures, wordFeatures } from './word-features';
 
 /** A candidate with its most telling occurrence first. */
-export interface Described extends Candidate, Signs {}
-
-export interface Ranked extends Described {
-  chance: number;
+export interface Described extends Candidate, Signs {
+  /** The signs of that occurrence's sentence, the same object for all its candidates. */
+  shared: Signs;
 }
 
 /** Later steps compare occurrences in pairs, and the best few tell them all that they need. */
 const MOST_OCCURRENCES = 8;
 
 /** Signs that count for more together than apart, which a linear model cannot see for itself. */
-function inCombination(features: Features): Features {
+function inCombination(features: Features, shared: Features): Features {
   const isAsked =
-    Boolean(features['role.required'] || features['role.preferred'] || features.askedEarlier) &&
-    !features.schooling;
+    Boolean(shared['role.required'] || shared['role.preferred'] || features.askedEarlier) &&
+    !shared.schooling;
   const isName =
     Boolean(features.nameShaped || features.capitalized || features['rarest.3']) && !features.institution;
   return {
@@ -29,23 +29,25 @@ function inCombination(features: Features): Features {
     askedAlone: isAsked && Number(features.shareOfSentence) >= 0.25,
     listedName: isName && features.listed === 1,
     rareInDuty: Boolean(features.inDuty && (features['rarest.2'] || features['rarest.3'])),
-    strayName: isName && Boolean(features.irrelevant || features.speaksOfItself),
+    strayName: isName && Boolean(shared.irrelevant || shared.speaksOfItself),
   };
 }
 
-function describeCandidates(
+function* describeCandidates(
   sentences: Sentence[],
   candidates: Candidate[],
   header: PostingHeader,
-): Described[] {
-  const posting = surveyPosting(sentences, candidates, header);
-  const shared = new Map(
-    [...posting.settings].map(([sentence, setting]) => [sentence, sentenceFeatures(sentence, setting)]),
-  );
+): Steps<Described[]> {
+  const posting = yield* stretch(0, 0, surveyPosting(sentences, candidates, header));
   const openers = new Map([...sentences].reverse().map((sentence) => [sentence.block, sentence]));
-  const sharedWords = new Map(
-    sentences.map((one) => [one, sentenceWords(one, openers.get(one.block) ?? one)]),
-  );
+  const signsOf = new Map<Sentence, Signs>();
+  for (const [one, setting] of posting.settings) {
+    signsOf.set(one, {
+      features: sentenceFeatures(one, setting),
+      words: sentenceWords(one, openers.get(one.block) ?? one),
+    });
+    yield;
+  }
   const relevance = ({ sentence }: Occurrence) => posting.settings.get(sentence)?.relevance ?? 0;
   const merit = (one: Occurrence) =>
     relevance(one) +
@@ -53,12 +55,13 @@ function describeCandidates(
     Number(one.origin === 'nested') -
     0.5 * Number(one.origin === 'reworded');
 
-  return candidates.map(({ term, occurrences: inOrder }) => {
+  return yield* mapInSteps(candidates, ({ key, term, occurrences: inOrder }) => {
     const occurrences: Candidate['occurrences'] = [...inOrder];
     const [best] = occurrences.sort((a, b) => merit(b) - merit(a));
     const setting = posting.settings.get(best.sentence);
     const relevant = new Set(occurrences.filter((one) => relevance(one) > 0).map(({ sentence }) => sentence));
     const features: Features = {
+      bias: true,
       known: Boolean(term),
       [`origin.${best.origin}`]: true,
       whole: best.whole,
@@ -70,14 +73,17 @@ function describeCandidates(
       postingTerms: Math.log(1 + posting.terms.size) / 3,
       postingTools: Math.log(1 + posting.toolCount) / 3,
       postingCandidates: Math.log(1 + candidates.length) / 5,
-      ...shared.get(best.sentence),
-      ...(setting && placeFeatures(best, setting)),
-      ...wordFeatures(best, posting),
-      ...(term && termFeatures(term, posting)),
     };
+    const shared = signsOf.get(best.sentence) as Signs;
+    Object.assign(
+      features,
+      setting && placeFeatures(best, setting),
+      wordFeatures(best, posting),
+      term && termFeatures(term, posting),
+    );
+    Object.assign(features, inCombination(features, shared.features));
     occurrences.length = Math.min(occurrences.length, MOST_OCCURRENCES);
-    const words = candidateWords(best, term).concat(sharedWords.get(best.sentence) ?? []);
-    return { term, occurrences, words, features: Object.assign(features, inCombination(features)) };
+    return { key, term, occurrences, features, words: candidateWords(best, key), shared };
   });
 }
 
@@ -91,7 +97,8 @@ function isEmployer({ term, occurrences: [{ wording }] }: Candidate, company: st
 }
 
 /** Every candidate of a posting with its features, which is also what the ranker is trained on. */
-export function describePosting(sentences: Sentence[], header: PostingHeader): Described[] {
-  const candidates = findCandidates(sentences).filter((candidate) => !isEmployer(candidate, header.company));
-  return describeCandidates(sentences, candidates, header);
+export function* describePosting(sentences: Sentence[], header: PostingHeader): Steps<Described[]> {
+  const found = yield* stretch(0, 0.5, findCandidates(sentences));
+  const candidates = found.filter((candidate) => !isEmployer(candidate, header.company));
+  return yield* stretch(0.5, 1, describeCandidates(sentences, candidates, header));
 }

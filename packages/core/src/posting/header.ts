@@ -1,7 +1,6 @@
 import { cleanTitle, titleLikeness } from '../vocabulary';
 import { rarityOf, UNLISTED } from '../vocabulary/wording';
 import { isControl } from './job-boards';
-import { pastedLines } from './pasted-lines';
 import { zoneOfHeading } from './zones';
 
 export interface PostingHeader {
@@ -95,8 +94,8 @@ function withEmployer(line: string): PostingHeader | undefined {
 }
 
 /** The title and employer that a posting gives, to prefill the form. Either is empty where it cannot be told. */
-export function guessPostingHeader(text: string): PostingHeader {
-  const lines = pastedLines(text).map(tidy).filter(Boolean);
+export function guessPostingHeader(pasted: string[]): PostingHeader {
+  const lines = pasted.map(tidy).filter(Boolean);
   const line = guessTitle(lines.map((one) => one.replace(AFTER_TITLE, '')).filter((one) => !isControl(one)));
   // With its line breaks lost, a board's header runs on: "Baker Oxbow Mills · Tulsa, OK".
   const title = (line.includes(' · ') && leadingTitle(line)) || line;

@@ -1,8 +1,11 @@
-import { phraseKey } from '../text';
+import type { Steps } from '../steps';
+import { lazy, phraseKey } from '../text';
 import { overlap } from './candidates';
-import type { Described, Ranked } from './features';
+import type { Described } from './features';
 import type { KeyTerm } from './posting';
 import { areAlternatives, demandOf } from './demands';
+import { chanceAt, weigh, weightsFrom, type Signs } from './ranker';
+import WEIGHTS from './ranker-weights.json';
 import { postedWordingsOf } from './wordings';
 
 const MOST_TERMS = 25;
@@ -32,9 +35,10 @@ function repeats(next: Described, chosen: Described): boolean {
 }
 
 /** A name that is most of its own bullet under a requirements heading is a term, however new it is to us. */
-function isPlainlyAsked({ features, occurrences: [{ sentence, whole }] }: Described): boolean {
+function isPlainlyAsked({ features, shared, occurrences: [{ sentence, whole }] }: Described): boolean {
   const isUnderHeading = /^(required|preferred)$/.test(sentence.zone) && !sentence.adrift && sentence.isItem;
-  const isOffTopic = features.schooling || features.offTopicWord || features.soft || features.notices;
+  const { schooling, soft, notices } = shared.features;
+  const isOffTopic = features.offTopicWord || schooling || soft || notices;
   return isUnderHeading && whole && !isOffTopic && Boolean(features.askedName && features.askedAlone);
 }
 
@@ -43,7 +47,7 @@ const isFragment = ({ term, features }: Described): boolean =>
   Boolean(!term && features['words.1'] && !features.whole && !features.nameShaped && !features['rarest.3']);
 
 /** "Payroll savings" in a list of benefits asks for no payroll. */
-const isBenefit = ({ occurrences, features }: Described): boolean =>
+const isBenefit = ({ occurrences, shared: { features } }: Described): boolean =>
   !features.asks &&
   !features.opensWithVerb &&
   occurrences.every(({ sentence }) => sentence.zone === 'benefits' && !sentence.adrift);
@@ -55,16 +59,38 @@ const isBoast = ({ occurrences }: Described): boolean =>
 const inPostingOrder = (a: Described, b: Described): number =>
   a.occurrences[0].first - b.occurrences[0].first;
 
+const weights = lazy(() => ({ all: weightsFrom(WEIGHTS.all), unknown: weightsFrom(WEIGHTS.unknown) }));
+
+/** A candidate that the vocabulary lacks has a second weight for each general sign, since it needs more of them. */
+function logOddsOf(signs: Signs): { known: number; unknown: number } {
+  const known = weigh(signs, weights().all);
+  return { known, unknown: known + weigh({ features: signs.features, words: [] }, weights().unknown) };
+}
+
+interface Ranked {
+  item: Described;
+  /** That a recruiter would search for it. */
+  chance: number;
+}
+
+function* likeliestFirst(candidates: Described[]): Steps<Ranked[]> {
+  const ofSentences = new Map<Signs, ReturnType<typeof logOddsOf>>();
+  const ranked: Ranked[] = [];
+  for (const item of candidates) {
+    if (isFragment(item) || isBenefit(item) || isBoast(item)) continue;
+    const ofSentence = ofSentences.get(item.shared) ?? logOddsOf(item.shared);
+    ofSentences.set(item.shared, ofSentence);
+    const kind = item.term ? 'known' : 'unknown';
+    const learned = chanceAt(logOddsOf(item)[kind] + ofSentence[kind]);
+    const chance = Math.max(learned, isPlainlyAsked(item) ? CHANCE_IF_PLAINLY_ASKED : 0);
+    if (chance >= LEAST_CHANCE_AS_ALTERNATIVE) ranked.push({ item, chance });
+    yield;
+  }
+  return ranked.sort((a, b) => b.chance - a.chance);
+}
+
 /** The likeliest candidates, with alternatives ("Epic or Cerner") in one group. */
-function chooseGroups(candidates: Ranked[]): Described[][] {
-  const ranked = candidates
-    .filter((item) => !isFragment(item) && !isBenefit(item) && !isBoast(item))
-    .map((item) => ({
-      item,
-      chance: Math.max(item.chance, isPlainlyAsked(item) ? CHANCE_IF_PLAINLY_ASKED : 0),
-    }))
-    .filter(({ chance }) => chance >= LEAST_CHANCE_AS_ALTERNATIVE)
-    .sort((a, b) => b.chance - a.chance);
+function* chooseGroups(ranked: Ranked[]): Steps<Described[][]> {
   const groups: Described[][] = [];
   for (const { item, chance } of ranked) {
     if (groups.some((group) => group.some((chosen) => repeats(item, chosen)))) continue;
@@ -74,13 +100,14 @@ function chooseGroups(candidates: Ranked[]): Described[][] {
       group.push(item, ...bridged.flat());
       for (const other of bridged) groups.splice(groups.indexOf(other), 1);
     } else if (chance >= leastChanceAfter(groups.length) && groups.length < MOST_TERMS) groups.push([item]);
+    yield;
   }
   return groups;
 }
 
 /** The key terms of a posting, required ones first and otherwise likeliest first. */
-export function findKeyTerms(candidates: Ranked[], title: string): KeyTerm[] {
-  const groups = chooseGroups(candidates);
+export function* findKeyTerms(candidates: Described[], title: string): Steps<KeyTerm[]> {
+  const groups = yield* chooseGroups(yield* likeliestFirst(candidates));
   const demands = groups.map((group) => group.flatMap(({ occurrences }) => occurrences.map(demandOf)));
   // A posting that only lists duties requires them.
   const enough = demands.some((list) => list.includes('required')) ? 'required' : 'mentioned';

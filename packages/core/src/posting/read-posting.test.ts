@@ -1,7 +1,8 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { InputError } from '../errors';
-import { editTerms, guessPostingHeader, readPosting } from '.';
+import { editTerms, readPosting } from '.';
+import { guessPostingHeader } from './header';
 
 const NURSE = `Registered Nurse, Nights
 Larchmont Valley Hospital
@@ -186,7 +187,7 @@ describe('guessPostingHeader', () => {
     ['About the job\nWe need help in the evenings.', '', ''],
     ['Line Cook\nÉclair & Piñón is hiring for its kitchen.', 'Line Cook', 'Éclair & Piñón'],
   ])('reads %#', (text, title, company) => {
-    expect(guessPostingHeader(text)).toEqual({ title, company });
+    expect(guessPostingHeader(text.split('\n'))).toEqual({ title, company });
   });
 });
 

@@ -1,12 +1,13 @@
 import { InputError } from '../errors';
 import { readRequirements } from '../requirements';
+import { atOnce, stretch, type Steps } from '../steps';
 import { languageOf } from '../text';
 import { describePosting } from './features';
 import { guessPostingHeader, presentableTitle, type PostingHeader } from './header';
 import { findKeyTerms } from './key-terms';
 import { findNeeds, statementsIn } from './needs';
+import { pastedLines } from './pasted-lines';
 import type { Target } from './posting';
-import { chanceOfTerm } from './ranker';
 import { readSentences } from './sentences';
 
 const POSTING_LIMITS = { least: 100, most: 20_000 };
@@ -33,20 +34,19 @@ function checkPosting(text: string): void {
 }
 
 /** Reads a posting's key terms. A title or company that the user left empty is taken from the posting. */
-export function readPosting(text: string, given: Partial<PostingHeader> = {}): Target {
+export function* readPostingInSteps(text: string, given: Partial<PostingHeader> = {}): Steps<Target> {
   const posting = text.trim();
   checkPosting(posting);
-  const guessed = guessPostingHeader(posting);
+  const lines = pastedLines(posting);
+  yield 0;
+  const guessed = guessPostingHeader(lines);
   const header = {
     title: given.title?.trim() || guessed.title,
     company: given.company?.trim() || guessed.company,
   };
-  const sentences = readSentences(posting, header.title);
-  const candidates = describePosting(sentences, header).map((one) => ({
-    ...one,
-    chance: chanceOfTerm(one),
-  }));
-  const terms = findKeyTerms(candidates, header.title);
+  const sentences = yield* stretch(0, 0.4, readSentences(lines, header.title));
+  const candidates = yield* stretch(0.4, 0.8, describePosting(sentences, header));
+  const terms = yield* findKeyTerms(candidates, header.title);
   if (!terms.length) {
     throw new InputError(
       'posting-without-terms',
@@ -58,7 +58,9 @@ export function readPosting(text: string, given: Partial<PostingHeader> = {}): T
     ...header,
     title: presentableTitle(header.title),
     terms,
-    requirements: readRequirements(statementsIn(sentences)),
+    requirements: yield* stretch(0.9, 1, readRequirements(statementsIn(sentences))),
     needs: findNeeds(sentences),
   };
 }
+
+export const readPosting = atOnce(readPostingInSteps);

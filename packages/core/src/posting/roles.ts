@@ -1,6 +1,7 @@
-import { addTo, maxBy, mean } from '../lists';
+import { addTo, maxBy, sumOf } from '../lists';
+import { mapInSteps, type Steps } from '../steps';
 import { lazy } from '../text';
-import { chanceOf, weightsFrom, type Signs, type WordSign } from './ranker';
+import { chanceAt, weigh, weightsFrom, type Signs } from './ranker';
 import WEIGHTS from './role-weights.json';
 import type { HeadedSentence, Sentence } from './sentences';
 import type { Zone } from './zones';
@@ -28,23 +29,27 @@ export function roleSigns({ tokens }: HeadedSentence): Signs {
   const opening = words.slice(0, 2).map(({ part, verb }) => verb?.form ?? part);
   const keys = new Set(words.map(({ key }) => (/^\d/.test(key) ? '0' : key)));
   return {
-    features: { length: Math.log(words.length) / 3 },
+    features: { bias: true, length: Math.log(words.length) / 3 },
     words: [
-      [`first:${words[0]?.key}`, 1],
-      [`parts:${opening.join(' ')}`, 1],
-      ...[...keys].map((key): WordSign => [`in:${key}`, 2 / Math.sqrt(words.length)]),
+      { name: `first:${words[0]?.key}`, value: 1 },
+      { name: `parts:${opening.join(' ')}`, value: 1 },
+      ...[...keys].map((key) => ({ name: `in:${key}`, value: 2 / Math.sqrt(words.length) })),
     ],
   };
 }
 
-const weightsByRole = lazy(() => new Map(ROLES.map((role) => [role, weightsFrom(WEIGHTS[role])])));
+const byRole = <Value>(valueOf: (role: Role) => Value): Record<Role, Value> => ({
+  company: valueOf('company'),
+  duties: valueOf('duties'),
+  required: valueOf('required'),
+  notices: valueOf('notices'),
+});
+
+const weights = lazy(() => byRole((role) => weightsFrom(WEIGHTS[role])));
 
 type Chances = Record<Role, number>;
 
-const chancesBy = (chanceOfRole: (role: Role) => number): Chances =>
-  Object.fromEntries(ROLES.map((role) => [role, chanceOfRole(role)])) as Chances;
-
-const averageOf = (all: Chances[]): Chances => chancesBy((role) => mean(all.map((one) => one[role])));
+const averageOf = (all: Chances[]): Chances => byRole((role) => sumOf(all, (one) => one[role]) / all.length);
 
 /** A heading still counts for this much after a blank line. */
 const OLD_HEADING = 0.1;
@@ -60,11 +65,11 @@ function guessRole({ zone }: HeadedSentence, chances: Chances): Zone {
 }
 
 /** Gives each sentence its role: its heading's, or else the likeliest by its own words, its neighbors' and its block's. */
-export function withRoles(sentences: HeadedSentence[]): Sentence[] {
+export function* withRoles(sentences: HeadedSentence[]): Steps<Sentence[]> {
   const blocks = new Map<number, Chances[]>();
-  const read = sentences.map((sentence) => {
+  const read = yield* mapInSteps(sentences, (sentence) => {
     const signs = roleSigns(sentence);
-    const own = chancesBy((role) => chanceOf(signs, weightsByRole().get(role) ?? new Map()));
+    const own = byRole((role) => chanceAt(weigh(signs, weights()[role])));
     addTo(blocks, sentence.block, own);
     return { sentence, own };
   });

@@ -1,7 +1,8 @@
+import { stretch, type Steps } from '../steps';
 import { readLine, type Word } from '../text';
 import { zoneLedInto, zoneOfLabel, zoneOpenedBy } from './headings';
 import { descriptionIn } from './job-boards';
-import { BULLET, pastedLines } from './pasted-lines';
+import { BULLET } from './pasted-lines';
 import { withRoles, type Role } from './roles';
 import type { Zone } from './zones';
 
@@ -58,33 +59,18 @@ const inPieces = (sentence: string): string[] => sentence.match(/.{1,1000}(?: |$
 /** "Experience with Epic:" opens a zone and also names a term. */
 const SAYS_MORE = /\b(in|with|of)\b.{4}/;
 
-function splitLine(
-  line: string,
-): (Pick<HeadedSentence, 'text' | 'tokens' | 'isItem'> & { opensItem: boolean })[] {
-  return line.split(INLINE_BULLET).flatMap((item) => {
+const splitLine = (line: string) =>
+  line.split(INLINE_BULLET).flatMap((item) => {
     const parts = item.replace(BULLET, '').split(SENTENCE_END).flatMap(inPieces);
-    return parts.map((text, at) => ({
-      text,
-      tokens: readLine(text).words,
-      opensItem: at === 0,
-      isItem: parts.length === 1,
-    }));
+    return parts.map((text, at) => ({ text, opensItem: at === 0, isItem: parts.length === 1 }));
   });
-}
 
-/** Splits a posting into sentences, each with the zone that its heading puts it in. The title comes first. */
-export function splitPosting(posting: string, title: string): HeadedSentence[] {
-  const sentences: HeadedSentence[] = [
-    {
-      text: title,
-      tokens: readLine(title).words,
-      zone: 'title',
-      block: -1,
-      item: -1,
-      adrift: false,
-      isItem: true,
-    },
-  ];
+/** Splits a posting's lines into sentences, each with the zone that its heading puts it in. The title comes first. */
+export function* splitPosting(lines: string[], title: string): Steps<HeadedSentence[]> {
+  const { words } = readLine(title);
+  const sentences: HeadedSentence[] = words.length
+    ? [{ text: title, tokens: words, zone: 'title', block: -1, item: -1, adrift: false, isItem: true }]
+    : [];
   let zone: Zone = 'unmarked';
   let block = 0;
   let item = 0;
@@ -92,26 +78,30 @@ export function splitPosting(posting: string, title: string): HeadedSentence[] {
   const open = (opened: Zone | undefined) => {
     if (opened) [zone, zoneBlock, block] = [opened, undefined, block + 1];
   };
-  for (const line of descriptionIn(pastedLines(posting)).map(withoutAddresses)) {
+  for (const [done, written] of descriptionIn(lines).entries()) {
+    const line = withoutAddresses(written);
     const opened = zoneOpenedBy(line);
     open(opened);
     if (!line) block++;
     if (opened && !SAYS_MORE.test(line)) continue;
-    for (const { text, tokens, isItem, opensItem } of splitLine(line)) {
+    for (const { text, isItem, opensItem } of splitLine(line)) {
+      const tokens = readLine(text).words;
       item += Number(opensItem);
       if (!tokens.length) continue;
       zoneBlock ??= block;
       const adrift = block > zoneBlock;
-      if (
-        text !== title &&
-        !(item === 1 && title && text.toLowerCase().includes(title.toLowerCase()) && isItem)
-      )
+      const isTitle =
+        text === title || (item === 1 && isItem && title && text.toLowerCase().includes(title.toLowerCase()));
+      if (!isTitle)
         sentences.push({ text, tokens, zone: zoneOfLabel(text) ?? zone, block, item, adrift, isItem });
       open(zoneLedInto(text));
+      yield done / lines.length;
     }
   }
-  return sentences.filter(({ tokens }) => tokens.length > 0);
+  return sentences;
 }
 
-export const readSentences = (posting: string, title: string): Sentence[] =>
-  withRoles(splitPosting(posting, title));
+export function* readSentences(lines: string[], title: string): Steps<Sentence[]> {
+  const sentences = yield* stretch(0, 0.8, splitPosting(lines, title));
+  return yield* stretch(0.8, 1, withRoles(sentences));
+}

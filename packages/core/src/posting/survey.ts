@@ -1,5 +1,6 @@
 import { rarityOf } from '../vocabulary/wording';
 import { mean } from '../lists';
+import { mapInSteps, type Steps } from '../steps';
 import { isAcronym, isFunctionWord, tokenize, type Token } from '../text';
 import { broaderTerms, relatedTerms, wordUse, type Term } from '../vocabulary';
 import type { Candidate, Occurrence } from './candidates';
@@ -88,10 +89,10 @@ function textureOf({ tokens }: Sentence): Setting['texture'] {
   };
 }
 
-function settingsOf(sentences: Sentence[], companyKey: string): Map<Sentence, Setting> {
-  const read = sentences.map((sentence) => ({ sentence, cues: cuesOf(sentence, companyKey) }));
+function* settingsOf(sentences: Sentence[], companyKey: string): Steps<Map<Sentence, Setting>> {
+  const read = yield* mapInSteps(sentences, (sentence) => ({ sentence, cues: cuesOf(sentence, companyKey) }));
   return new Map(
-    read.map(({ sentence, cues }, at) => {
+    yield* mapInSteps(read, ({ sentence, cues }, at): [Sentence, Setting] => {
       const nearby = read
         .slice(Math.max(0, at - NEARBY_SENTENCES), at + NEARBY_SENTENCES + 1)
         .filter((other) => other.sentence.block === sentence.block);
@@ -114,9 +115,13 @@ function settingsOf(sentences: Sentence[], companyKey: string): Map<Sentence, Se
   );
 }
 
-export function surveyPosting(sentences: Sentence[], candidates: Candidate[], header: PostingHeader): Survey {
+export function* surveyPosting(
+  sentences: Sentence[],
+  candidates: Candidate[],
+  header: PostingHeader,
+): Steps<Survey> {
   const companyKeys = tokenize(header.company).map(({ key }) => key);
-  const settings = settingsOf(sentences, companyKeys[0] ?? '');
+  const settings = yield* settingsOf(sentences, companyKeys[0] ?? '');
   for (const occurrence of candidates.flatMap(({ occurrences }) => occurrences)) {
     if (occurrence.origin === 'vocabulary') settings.get(occurrence.sentence)?.named.push(occurrence);
   }

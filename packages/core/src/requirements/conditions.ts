@@ -94,28 +94,19 @@ const languagesIn = (text: string): string[] =>
     term.kind === 'language' && !/English|bilingual/i.test(term.name) ? [term.name] : [],
   );
 
+/** "Within the State of New York" is settled by an address, and "within 30 miles of Albany, NY" is not. */
+function placeIn(text: string): string | undefined {
+  if (NEW_YORK_CITY.test(text)) return 'New York City';
+  return /\d|, [A-Z]{2}\b/.test(text) ? undefined : stateIn(text);
+}
+
 /** The conditions that a sentence names, each with its place. */
 export function findConditions(text: string): { start: number; criterion: ConditionCriterion }[] {
   const conditions = Object.entries(CONDITIONS).flatMap(([topic, { asked }]) => {
     const start = text.search(asked);
-    // "Within the State of New York" is settled by an address, and "within 30 miles of Albany, NY" is not.
-    const place = NEW_YORK_CITY.test(text)
-      ? 'New York City'
-      : /\d|, [A-Z]{2}\b/.test(text)
-        ? undefined
-        : stateIn(text);
-    return start < 0
-      ? []
-      : [
-          {
-            start,
-            criterion: {
-              kind: 'other' as const,
-              topic,
-              ...(topic === 'residence' && place && { detail: place }),
-            },
-          },
-        ];
+    if (start < 0) return [];
+    const detail = topic === 'residence' && placeIn(text);
+    return { start, criterion: { kind: 'other' as const, topic, ...(detail && { detail }) } };
   });
   const languages = SPEAKS.test(text) ? languagesIn(text) : [];
   const detail = languages.join(/\bor\b/.test(text) ? ' or ' : ' and ');

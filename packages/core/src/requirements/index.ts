@@ -1,5 +1,5 @@
 export { INSISTS, PREFERRED } from './demand-words';
-export { answerTo, judgeRequirements, overallVerdict } from './judge-requirements';
+export { answerTo, judgeRequirements, judgeRequirementsInSteps, overallVerdict } from './judge-requirements';
 export { readRequirements } from './read-requirements';
 export type { Judgment, Requirement, Statement, Verdict as RequirementVerdict } from './requirement';
 export { summaryOf, VERDICT_NAMES } from './summary';

@@ -1,5 +1,6 @@
 import { countOf, maxBy } from '../lists';
 import type { Answer, Resume } from '../resume';
+import { atOnce, type Steps } from '../steps';
 import { judgeCondition } from './conditions';
 import { credentialsOf } from './credentials';
 import { judgeDegree } from './judge-degree';
@@ -49,30 +50,29 @@ function withAnswer(judgment: Judgment, { answers = [] }: Resume): Judgment {
 }
 
 /** "Two years of which as a supervisor" is put only to someone who has the whole. */
-const withoutMootParts = (route: Criterion[], judgments: Judgment[]): Judgment[] =>
-  judgments.filter((_, at) => {
-    const criterion = route[at];
-    const isMoot = judgments.slice(0, at).some(({ kind, verdict }) => kind === 'years' && verdict !== 'met');
-    return !(criterion?.kind === 'years' && criterion.isPart && isMoot);
-  });
+const isMoot = (criterion: Criterion, earlier: Judgment[]): boolean =>
+  criterion.kind === 'years' &&
+  Boolean(criterion.isPart) &&
+  earlier.some(({ kind, verdict }) => kind === 'years' && verdict !== 'met');
 
 /** Each hard requirement against the resume and the user's answers. Of several routes, the nearest is given. */
-export function judgeRequirements(
+export function* judgeRequirementsInSteps(
   resume: Resume,
   { title, requirements = [] }: Job,
   today: string,
-): Judgment[] {
+): Steps<Judgment[]> {
   const credentials = credentialsOf(resume, today);
-  const findingFor = (criterion: Criterion): Finding => {
-    if (criterion.kind === 'years') return judgeYears(criterion, resume, title, today);
+  function* findingFor(criterion: Criterion): Steps<Finding> {
+    yield;
+    if (criterion.kind === 'years') return yield* judgeYears(criterion, resume, title, today);
     if (criterion.kind === 'degree') return judgeDegree(criterion, credentials, title);
     if (criterion.kind === 'licence') return judgeLicence(criterion, credentials, resume, today);
     return judgeCondition(criterion, resume);
-  };
+  }
 
-  const judge = (criterion: Criterion, { routes, orEquivalent }: Requirement): Judgment => {
+  function* judge(criterion: Criterion, { routes, orEquivalent }: Requirement): Steps<Judgment> {
     const { kind, quote } = criterion;
-    const { isFarShort, ...finding } = findingFor(criterion);
+    const { isFarShort, ...finding } = yield* findingFor(criterion);
     const judgment = {
       kind,
       quote,
@@ -83,17 +83,19 @@ export function judgeRequirements(
     };
     if (judgment.verdict === 'met') return judgment;
     return withAnswer(orEquivalent ? withEquivalent(judgment, title, isFarShort) : judgment, resume);
-  };
+  }
 
-  const nearestRoute = (requirement: Requirement): Judgment[] => {
-    const routes = requirement.routes.map((route) =>
-      withoutMootParts(
-        route,
-        route.map((one) => judge(one, requirement)),
-      ),
-    );
-    return maxBy(routes, nearness) ?? [];
-  };
-  const seen = new Set<string>();
-  return requirements.flatMap(nearestRoute).filter(({ key }) => !seen.has(key) && seen.add(key));
+  const judgments = new Map<string, Judgment>();
+  for (const requirement of requirements) {
+    const routes: Judgment[][] = [];
+    for (const route of requirement.routes) {
+      const judged: Judgment[] = [];
+      for (const one of route) if (!isMoot(one, judged)) judged.push(yield* judge(one, requirement));
+      routes.push(judged);
+    }
+    for (const one of maxBy(routes, nearness) ?? []) if (!judgments.has(one.key)) judgments.set(one.key, one);
+  }
+  return [...judgments.values()];
 }
+
+export const judgeRequirements = atOnce(judgeRequirementsInSteps);

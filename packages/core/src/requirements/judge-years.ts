@@ -1,4 +1,5 @@
 import { entriesOf, formatMonths, rolesOf, yearsOfWork, type Entry, type Resume } from '../resume';
+import { mapInSteps, type Steps } from '../steps';
 import { isKnownWork, relevanceOf } from './relevant-work';
 import type { Finding, YearsCriterion } from './requirement';
 
@@ -18,13 +19,16 @@ function since(entry: Entry, years: number | undefined, today: string): Entry {
 const isFarShort = (months: number, wanted: number): boolean =>
   wanted - months > 24 && 3 * months < 2 * wanted;
 
-export function judgeYears(
+export function* judgeYears(
   { months, work, withinYears }: YearsCriterion,
   resume: Resume,
   jobTitle: string,
   today: string,
-): Finding {
-  const roles = rolesOf(resume).map((entry) => ({ entry, relevance: relevanceOf(entry, work, jobTitle) }));
+): Steps<Finding> {
+  const roles = yield* mapInSteps(rolesOf(resume), (entry) => ({
+    entry,
+    relevance: relevanceOf(entry, work, jobTitle),
+  }));
   const sure = yearsOfWork(
     roles.flatMap(({ entry, relevance }) =>
       relevance === 'sure' && !isPartialWork(entry) ? [since(entry, withinYears, today)] : [],

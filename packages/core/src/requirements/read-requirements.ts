@@ -1,3 +1,4 @@
+import type { Steps } from '../steps';
 import { nameOf } from './naming';
 import { conditionsIn, routesIn } from './read-sentence';
 import {
@@ -77,7 +78,7 @@ const tradesDegreeForYears = (first: Criterion[] = [], second: Criterion[] = [])
   second.some(({ kind }) => kind === 'years');
 
 /** The hard requirements that a posting states, in its order. What it only prefers is left out. */
-export function readRequirements(statements: Statement[]): Requirement[] {
+export function* readRequirements(statements: Statement[]): Steps<Requirement[]> {
   const requirements: Requirement[] = [];
   const conditions: Requirement[] = [];
   let earlier: YearsCriterion | undefined;
@@ -90,7 +91,9 @@ export function readRequirements(statements: Statement[]): Requirement[] {
     }, []);
 
   let isHigherGrade = false;
-  for (const choices of inChoices(mended(statements))) {
+  const runs = inChoices(mended(statements));
+  for (const [done, choices] of runs.entries()) {
+    yield done / runs.length;
     const all = choices.flat();
     conditions.push(
       ...all

@@ -74,7 +74,8 @@ function quoteOf(text: string, start: number, end: number): string {
 export function routesIn(statement: Statement, earlier?: YearsCriterion): Criterion[][] {
   const text = withoutAsides(statement.text);
   const found = findAll(statement, text, earlier);
-  const lead = text.slice(0, found[0]?.start);
+  if (!found[0]) return [];
+  const lead = text.slice(0, found[0].start);
   const isOthers = /\b(?:we|our|has been|have been|company)\b/i.test(lead) && !OF_APPLICANT.test(lead);
   const isDuty = statement.heading === 'duties' && lead.length > 25 && !OF_APPLICANT.test(text);
   if (

@@ -1,6 +1,6 @@
 import { countOf } from '../lists';
 import type { Entry } from '../resume';
-import { tokenize, wordSet, type Token } from '../text';
+import { tokensOf, wordSet, type Token } from '../text';
 import {
   compareTitles,
   findTerms,
@@ -41,7 +41,7 @@ const isSameWork = (title: string, work: string): boolean =>
 
 function showingOfTerm({ title, bullets }: Entry, term: Term, wording: string): Showing {
   const inTitle =
-    tellingWords(wording).every((word) => holdsWord(tokenize(title), word)) || showingOf(title, wording);
+    tellingWords(wording).every((word) => holdsWord(tokensOf(title), word)) || showingOf(title, wording);
   if (
     inTitle ||
     (term.kind !== 'tool' && titleFamilyOf(`${wording} specialist`) && isSameWork(title, wording))
@@ -54,8 +54,8 @@ function showingOfTerm({ title, bullets }: Entry, term: Term, wording: string): 
 }
 
 function showingOfWord({ title, organization, bullets }: Entry, word: Token): Showing {
-  if (holdsWord(tokenize(title), word)) return 'central';
-  return [organization, ...bullets.map(({ text }) => text)].some((text) => holdsWord(tokenize(text), word))
+  if (holdsWord(tokensOf(title), word)) return 'central';
+  return [organization, ...bullets.map(({ text }) => text)].some((text) => holdsWord(tokensOf(text), word))
     ? 'passing'
     : 'absent';
 }
