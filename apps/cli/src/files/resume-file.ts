@@ -22,6 +22,8 @@ async function parse(
   { warmUp, anyway }: ReadOptions & { warmUp?: WarmUp },
 ): Promise<ParsedResume> {
   const { parseOrRecognize, warmUpParser } = await import('../read-resume');
+  // A command that reads a resume serves one person.
+  (await import('@honest-resume/core/text')).keepResults();
   const practice = warmUpParser();
   warmUp?.(practice);
 

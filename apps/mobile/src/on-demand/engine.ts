@@ -1,4 +1,8 @@
 // One chunk for all that needs the vocabulary: Metro moves what two chunks share into the first load.
+import { keepResults } from '@honest-resume/core/text';
+
+keepResults();
+
 export * from '@honest-resume/core/evidence';
 export * from '@honest-resume/core/honesty';
 export * from '@honest-resume/core/parsing';

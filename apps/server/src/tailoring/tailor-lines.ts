@@ -1,5 +1,4 @@
 import type { FailureCode, TailorContent, TailorReply, TailorSuccess } from '@honest-resume/core/contract';
-import { forgetting } from '@honest-resume/core/text';
 import { failure } from '../failures';
 import type { ITailorModel } from '../models/tailor-model';
 import { termsToUse } from './task-prompt';
@@ -8,7 +7,7 @@ import { withDeadline } from './time-limits';
 import { wordLines, type Wording, type WordingOptions } from './word-lines';
 
 function emptySuccess(content: TailorContent): TailorSuccess {
-  const missing = forgetting(() => missingSkills(content));
+  const missing = missingSkills(content);
   return { status: 'done', changes: [], withheld: [], missingSkills: missing, serverTime: Date.now() };
 }
 

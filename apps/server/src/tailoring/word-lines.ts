@@ -1,5 +1,4 @@
 import type { TailorBullet, TailorContent } from '@honest-resume/core/contract';
-import { forgetting } from '@honest-resume/core/text';
 import { ModelOutage, type Completion, type ITailorModel } from '../models/tailor-model';
 import { addressesModel } from './addresses-model';
 import { judgeAnswer, type Outcome } from './judge-answer';
@@ -44,7 +43,7 @@ export async function wordLines(
     );
     if (!completion) return { kind: 'unusable' };
     onCompletion?.(completion);
-    return forgetting(() => judgeAnswer(completion, bullet, elsewhere));
+    return judgeAnswer(completion, bullet, elsewhere);
   }
 
   async function fillSlot() {

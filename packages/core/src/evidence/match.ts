@@ -7,13 +7,18 @@ import type { Evidence, TermMatch } from './evidence';
 import type { Meanings } from './meanings';
 import { passagesOf, placeOf, type Passage } from './passages';
 import { likeliestFirst, proposalsFor } from './proposer';
-import { agreementOn } from './senses';
+import { agreementOn, type Asked } from './senses';
 
 /** A passage whose own words show a wording, or seem to. */
 interface Sighting extends Showing {
   passage: Passage;
   wording: string;
   inOtherSense: boolean;
+}
+
+interface Seen {
+  term: KeyTerm;
+  sightings: Sighting[];
 }
 
 const PARTS_OF_A_SUITE = 3;
@@ -31,31 +36,33 @@ function suiteIn(passages: Passage[], wording: string): Sighting[] {
   return parts.length >= PARTS_OF_A_SUITE ? parts : [];
 }
 
-function sightingsOf(
-  { wordings, context = '' }: KeyTerm,
-  passages: Passage[],
-  meanings: Meanings,
-): Sighting[] {
-  const sight = (passage: Passage, wording: string): Sighting[] => {
-    const showing = showingOf(passage.text, wording);
-    if (!showing) return [];
-    const agreement = agreementOn(passage, showing, { wording, context }, meanings);
-    return [
-      {
-        ...showing,
-        passage,
-        wording,
-        sure: showing.sure && agreement === 'same',
-        inOtherSense: agreement === 'other',
-      },
-    ];
-  };
-  return wordings
-    .flatMap((wording) => [
-      ...passages.flatMap((passage) => sight(passage, wording)),
-      ...suiteIn(passages, wording),
-    ])
-    .sort(surestFirst);
+function sightingIn(passage: Passage, asked: Asked, meanings: Meanings): Sighting | undefined {
+  const showing = showingOf(passage.text, asked.wording);
+  if (!showing) return undefined;
+  const agreement = agreementOn(passage, showing, asked, meanings);
+  const { how, start, end } = showing;
+  const sure = showing.sure && agreement === 'same';
+  return { how, start, end, sure, passage, wording: asked.wording, inOtherSense: agreement === 'other' };
+}
+
+/** Each term with its sightings, surest first. */
+function* sightingsOf(terms: KeyTerm[], passages: Passage[], meanings: Meanings): Steps<Seen[]> {
+  const searches = terms.map(({ wordings, context = '' }) =>
+    wordings.map((wording) => ({ wording, context, found: [] as Sighting[] })),
+  );
+  const all = searches.flat();
+  yield* mapInSteps(passages, (passage) => {
+    for (const search of all) {
+      const sighting = sightingIn(passage, search, meanings);
+      if (sighting) search.found.push(sighting);
+    }
+  });
+  return terms.map((term, at) => ({
+    term,
+    sightings: (searches[at] ?? [])
+      .flatMap(({ wording, found }) => [...found, ...suiteIn(passages, wording)])
+      .sort(surestFirst),
+  }));
 }
 
 /** A name or a form of the words is better ground than a likeness, and a sentence better than an item of a list. */
@@ -90,7 +97,7 @@ function confirmedBy({ place }: TermAnswer, wording: string, passages: Passage[]
   return { ...answered, ...placeOf(passage), how, start, end };
 }
 
-function provenMatch(resume: Resume, term: KeyTerm, passages: Passage[], sightings: Sighting[]): TermMatch {
+function provenMatch(resume: Resume, passages: Passage[], { term, sightings }: Seen): TermMatch {
   const evidence = sightings.filter(({ sure }) => sure).map((sighting) => evidenceOf(sighting));
   for (const wording of term.wordings) {
     const answer = answerAbout(resume, wording);
@@ -108,18 +115,6 @@ function provenMatch(resume: Resume, term: KeyTerm, passages: Passage[], sightin
   return { term, state: !best ? 'missing' : best === 'literal' ? 'found' : 'saidDifferently', evidence };
 }
 
-/** Each term's sightings. A passage is read in a step of its own, which leaves little for the steps by term. */
-function* sightingsInSteps(terms: KeyTerm[], passages: Passage[], meanings: Meanings): Steps<Sighting[][]> {
-  const wordings = terms.flatMap((term) => term.wordings);
-  const read = ({ text }: Passage) => wordings.map((wording) => showingOf(text, wording));
-  yield* stretch(0, 0.8, mapInSteps(passages, read));
-  return yield* stretch(
-    0.8,
-    1,
-    mapInSteps(terms, (term) => sightingsOf(term, passages, meanings)),
-  );
-}
-
 /** `matchTerms` without its guesses: a term that nothing proves, and nobody has confirmed, is missing. */
 export function* provenMatchesInSteps(
   resume: Resume,
@@ -127,26 +122,21 @@ export function* provenMatchesInSteps(
   meanings: Meanings,
 ): Steps<TermMatch[]> {
   const passages = passagesOf(resume);
-  const sightings = yield* sightingsInSteps(terms, passages, meanings);
-  return terms.map((term, at) => provenMatch(resume, term, passages, sightings[at] ?? []));
+  const seen = yield* sightingsOf(terms, passages, meanings);
+  return seen.map((one) => provenMatch(resume, passages, one));
 }
 
 /** Tells for each term whether the resume has it in the posting's words, in other words, perhaps, or not at all. */
 export function* matchTermsInSteps(resume: Resume, terms: KeyTerm[], meanings: Meanings): Steps<TermMatch[]> {
   const passages = passagesOf(resume);
-  const all = yield* stretch(0, 0.6, sightingsInSteps(terms, passages, meanings));
-  const seen = terms.map((term, at) => {
-    const sightings = all[at] ?? [];
-    const proven = provenMatch(resume, term, passages, sightings);
-    const isOpen =
-      proven.state === 'missing' && !term.wordings.some((wording) => answerAbout(resume, wording));
-    return { term, sightings, proven, isOpen };
-  });
+  const seen = yield* stretch(0, 0.5, sightingsOf(terms, passages, meanings));
   // Answered terms keep their claim on a line, so that one answer changes no other question.
   const unproven = seen.flatMap(({ term, sightings }) => (sightings.some(({ sure }) => sure) ? [] : term));
-  const proposals = yield* stretch(0.6, 1, proposalsFor(unproven, terms, passages, meanings));
-  return seen.map(({ term, sightings, proven, isOpen }) => {
-    if (!isOpen) return proven;
+  const proposals = yield* stretch(0.5, 1, proposalsFor(unproven, terms, passages, meanings));
+  return seen.map(({ term, sightings }) => {
+    const proven = provenMatch(resume, passages, { term, sightings });
+    if (proven.state !== 'missing' || term.wordings.some((wording) => answerAbout(resume, wording)))
+      return proven;
     const evidence = [
       ...sightings
         .filter(({ inOtherSense }) => !inOtherSense)

@@ -2,7 +2,7 @@ import { addTo, countOf } from '../lists';
 import type { KeyTerm } from '../posting';
 import { sentencesOf } from '../resume';
 import { mapInSteps, stretch, type Steps } from '../steps';
-import { hasCapital, isAcronym, memoizeLines, tokensOf } from '../text';
+import { hasCapital, isAcronym, lazy, memoizeLines, tokensOf } from '../text';
 import {
   broaderTerms,
   deedOf,
@@ -15,7 +15,7 @@ import {
 } from '../vocabulary';
 import { listFor } from './claims';
 import type { Evidence } from './evidence';
-import type { Meanings } from './meanings';
+import { blend, cosine, type Meanings, type Vector } from './meanings';
 import { placeOf, type Passage } from './passages';
 import { isTelling } from './table';
 
@@ -45,33 +45,28 @@ const claimsIn = memoizeLines((text) => {
   const { tokens, unclaimed } = namesIn(text);
   return sentencesOf(text).map(({ start, end }) => {
     const words = tokens.filter((token, at) => start <= token.start && token.start < end && !unclaimed[at]);
-    return {
-      start,
-      end,
-      said: words.map(({ gap, text }) => gap + text).join(''),
-      length: countOf(words, isTelling),
-    };
+    const said = words.length === tokens.length ? text : words.map(({ gap, text }) => gap + text).join('');
+    return { start, end, said, length: countOf(words, isTelling) };
   });
 });
 
-/** Gives a text's cosine with the mean of a wording and its other names. */
-function closenessTo(wording: string, { similarity }: Meanings): (text: string) => number {
-  const term = termMeantBy(wording);
+/** The mean of a wording and its other names. */
+function meaningOf(wording: string, term: Term | undefined, { embed }: Meanings): Vector {
   const names = term ? [term.name, ...term.aka].join(', ') : wording;
-  const length = Math.sqrt(2 + 2 * similarity(wording, names));
-  return (text) => (similarity(text, wording) + similarity(text, names)) / length;
+  return blend([wording, names].map((text) => [embed(text), 1]));
 }
 
-/** Every sentence of a passage, with the posting's two terms that are closest to it. */
-function sentencesIn(passage: Passage, terms: KeyTerm[], { similarity }: Meanings) {
-  const named = terms.map((term) => ({ term, name: term.wordings.join(', ') }));
+/** Every sentence of a passage. Few come near enough to any term for their `rivals`, closest first, to matter. */
+function sentencesIn(passage: Passage, terms: [KeyTerm, Vector][], { embed }: Meanings) {
   return claimsIn(passage.text).map(({ start, end, said, length }) => {
-    const closest = named
-      .map(({ term, name }) => ({ term, cosine: similarity(said, name) }))
-      .sort((a, b) => b.cosine - a.cosine)
-      .slice(0, 2);
+    const vector = embed(said);
+    const rivals = lazy(() =>
+      terms
+        .map(([term, meaning]) => ({ term, closeness: cosine(vector, meaning) }))
+        .sort((a, b) => b.closeness - a.closeness),
+    );
     const cost = BREVITY_COST / Math.max(length, 1) + (passage.isWork ? 0 : ELSEWHERE_COST);
-    return { passage, start, end, said, closest, cost };
+    return { passage, start, end, vector, rivals, cost };
   });
 }
 
@@ -115,18 +110,23 @@ export const likeliestFirst = (a: Evidence, b: Evidence): number => b.likelihood
 type Sentence = ReturnType<typeof sentencesIn>[number];
 
 function similarTo(asked: KeyTerm, wording: string, sentences: Sentence[], meanings: Meanings): Evidence[] {
-  const [term, closeness] = [termMeantBy(wording), closenessTo(wording, meanings)];
+  const term = termMeantBy(wording);
+  const meaning = meaningOf(wording, term, meanings);
   const isActivity = term ? term.kind === 'skill' : deedOf(wording) !== undefined;
   const statements = countOf(sentences, ({ passage }) => passage.isStatement);
   const allowance = (isActivity ? ACTIVITY_BONUS : 0) - chanceAmong(statements);
-  return sentences.flatMap(({ passage, start, end, said, closest, cost }): Evidence[] => {
-    const rival = Math.max(0, closest.find(({ term }) => term !== asked)?.cosine ?? 0);
-    const likelihood = closeness(said) - RIVAL_SHARE * rival - cost + allowance;
-    if (likelihood < LEAST_FITS.anywhere) return [];
+  const similar: Evidence[] = [];
+  for (const { passage, start, end, vector, rivals, cost } of sentences) {
+    const fit = cosine(vector, meaning) - cost + allowance;
+    if (fit < LEAST_FITS.anywhere) continue;
+    const rival = rivals().find(({ term }) => term !== asked);
+    const likelihood = fit - RIVAL_SHARE * Math.max(0, rival?.closeness ?? 0);
+    if (likelihood < LEAST_FITS.anywhere) continue;
     const how =
       passage.isWork && likelihood >= LEAST_FITS[isActivity ? 'activity' : 'thing'] ? 'described' : 'related';
-    return [{ ...placeOf(passage), start, end, wording, how, certainty: 'probable', likelihood }];
-  });
+    similar.push({ ...placeOf(passage), start, end, wording, how, certainty: 'probable', likelihood });
+  }
+  return similar;
 }
 
 /**
@@ -139,11 +139,9 @@ export function* proposalsFor(
   passages: Passage[],
   meanings: Meanings,
 ): Steps<Map<KeyTerm, Evidence[]>> {
-  const sentences = (yield* stretch(
-    0,
-    0.5,
-    mapInSteps(passages, (passage) => sentencesIn(passage, terms, meanings)),
-  )).flat();
+  const named = terms.map((term): [KeyTerm, Vector] => [term, meanings.embed(term.wordings.join(', '))]);
+  const reading = mapInSteps(passages, (passage) => sentencesIn(passage, named, meanings));
+  const sentences = (yield* stretch(0, 0.5, reading)).flat();
   function propose(asked: KeyTerm, wording: string): Evidence[] {
     const term = termMeantBy(wording);
     // Nobody forgets to list a license or a language, and no work implies one.
@@ -158,13 +156,10 @@ export function* proposalsFor(
 
   const proposals = new Map<KeyTerm, Evidence[]>();
   const termsByLine = new Map<string, KeyTerm[]>();
-  const all = yield* stretch(
-    0.5,
-    1,
-    mapInSteps(wanted, (term) =>
-      term.wordings.flatMap((wording) => propose(term, wording).map((evidence) => ({ term, evidence }))),
-    ),
+  const proposing = mapInSteps(wanted, (term) =>
+    term.wordings.flatMap((wording) => propose(term, wording).map((evidence) => ({ term, evidence }))),
   );
+  const all = yield* stretch(0.5, 1, proposing);
   for (const { term, evidence } of all.flat().sort((a, b) => likeliestFirst(a.evidence, b.evidence))) {
     const taken = proposals.get(term)?.length ?? 0;
     const isCrowded = (termsByLine.get(evidence.id)?.length ?? 0) >= MOST_TERMS_IN_A_LINE;

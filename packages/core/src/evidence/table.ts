@@ -33,7 +33,8 @@ export function idOf(unit: string): number {
 }
 
 export function rowOf({ ids }: Table, id: number): number | undefined {
-  let [low, high] = [0, ids.length];
+  let low = 0;
+  let high = ids.length;
   while (low < high) {
     const middle = (low + high) >>> 1;
     if ((ids[middle] ?? 0) < id) low = middle + 1;
@@ -48,8 +49,13 @@ export const isStem = (unit: string): boolean => !/[= ]/.test(unit);
 
 /** What can have a row: each word's stem, its own form ("=billing"), and each pair of neighboring stems. */
 export function unitsOf(tokens: readonly Token[]): string[] {
-  return tokens.filter(isTelling).flatMap(({ key, stem, gap }, at, words) => {
-    const before = /[,;:.|]/.test(gap) ? undefined : words[at - 1];
-    return [stem, ...(key === stem ? [] : [`=${key}`]), ...(before ? [`${before.stem} ${stem}`] : [])];
-  });
+  const units: string[] = [];
+  let before: string | undefined;
+  for (const { key, stem, gap } of tokens.filter(isTelling)) {
+    units.push(stem);
+    if (key !== stem) units.push(`=${key}`);
+    if (before !== undefined && (gap === ' ' || !/[,;:.|]/.test(gap))) units.push(`${before} ${stem}`);
+    before = stem;
+  }
+  return units;
 }

@@ -1,6 +1,7 @@
 import { describe, expect, it } from 'vitest';
 import { keyTermOf } from '../posting';
 import { bulletsOf, rolesOf } from '../resume';
+import { finish } from '../steps';
 import { buildResume, meanings } from '../testing';
 import { nearestIn } from './nearest-place';
 
@@ -17,11 +18,13 @@ describe('nearestIn', () => {
     ['ledger forensics', ledger],
     ['welding', { kind: 'entry', id: rolesOf(resume)[0]?.id }],
   ])('places %s', (wording, place) =>
-    expect(nearestIn(resume, meanings)(keyTermOf([wording], true)).place).toEqual(place),
+    expect(finish(nearestIn(resume, meanings))(keyTermOf([wording], true)).place).toEqual(place),
   );
 
   it('leads to adding a role where there is none', () => {
-    expect(nearestIn({ ...resume, sections: [] }, meanings)(keyTermOf(['welding'], true)).place).toEqual({
+    expect(
+      finish(nearestIn({ ...resume, sections: [] }, meanings))(keyTermOf(['welding'], true)).place,
+    ).toEqual({
       kind: 'no-roles',
     });
   });

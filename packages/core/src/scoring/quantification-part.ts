@@ -1,9 +1,8 @@
 import { counted } from '../lists';
 import { isWorkSection, type Resume } from '../resume';
-import { bestPlaceIn } from './numbers/places';
 import { atEntry, dealPoints, PART_WEIGHTS, shareOf, type PartResult } from './parts';
 import type { Place } from './score-types';
-import { statementsOf, type Statement } from './statements';
+import type { Statement } from './statements';
 
 /** As many figures as a person can look up in one sitting. */
 const FIGURES_IN_A_STEP = 5;
@@ -31,8 +30,9 @@ function withNothingToCount(resume: Resume, setAside: Statement[]): PartResult {
 }
 
 /** The share of bullets that have a figure, leaving out those marked "No figure". */
-export function quantificationPart(resume: Resume): PartResult {
-  const { withFigure, withoutFigure, setAside } = statementsOf(resume);
+export function quantificationPart(resume: Resume, statements: Statement[]): PartResult {
+  const having = (kind: Statement['figure']) => statements.filter(({ figure }) => figure === kind);
+  const [withFigure, withoutFigure, setAside] = [having('given'), having('lacking'), having('declined')];
   const total = withFigure.length + withoutFigure.length;
   if (total === 0) return withNothingToCount(resume, setAside);
 
@@ -55,7 +55,7 @@ export function quantificationPart(resume: Resume): PartResult {
       place: placeOf(item),
       quote: item.text,
       message: `This ${item.line.prose ? 'sentence' : 'bullet'} has no figure.`,
-      remedy: `${bestPlaceIn(item.text).question} Add the real figure, or choose “No figure”.`,
+      remedy: `${item.place.question} Add the real figure, or choose “No figure”.`,
     }),
   );
   const asked = Math.max(toNextPoint, Math.min(FIGURES_IN_A_STEP, withoutFigure.length));

@@ -1,18 +1,18 @@
 import { matchTermsInSteps, provenMatchesInSteps, type Meanings, type TermMatch } from '../evidence';
 import { sumOf } from '../lists';
-import type { Target } from '../posting';
-import { bulletsOf, hasFigure, type LayoutFacts, type Resume } from '../resume';
+import type { KeyTerm, Target } from '../posting';
+import type { LayoutFacts, Resume } from '../resume';
 import { atOnce, mapInSteps, stretch, type Steps } from '../steps';
 import { keywordPart } from './keyword-part';
 import { unmeasuredParts, whyUnmeasured } from './language-limits';
 import { latestRoles } from './latest-role';
 import { nearestIn } from './nearest-place';
-import { bestPlaceIn } from './numbers/places';
 import { parseRiskPart } from './parse-risk-part';
-import { PART_WEIGHTS, pointsOf, type PartResult } from './parts';
+import { atEntry, PART_WEIGHTS, pointsOf, type PartResult, type Where } from './parts';
 import { quantificationPart } from './quantification-part';
 import { recencyPart } from './recency-part';
 import type { Part, Score } from './score-types';
+import { mostPromisingFirst, statementsOf, type Statement } from './statements';
 import { titlePart } from './title-part';
 
 export interface ScoreInput {
@@ -27,35 +27,43 @@ const MOST_STEPS = 3;
 
 const largestFirst = (a: { points: number }, b: { points: number }) => b.points - a.points;
 
-/** Each part is its weight less its deductions, and the total is 100 less all of them. */
-export function* scoreResumeInSteps(input: ScoreInput, meanings: Meanings): Steps<Score> {
-  const matches = yield* stretch(0, 0.8, matchTermsInSteps(input.resume, input.target.terms, meanings));
-  return yield* stretch(0.8, 1, scoreOf(input, matches, meanings));
+/** What was found in the resume's lines. */
+interface Findings {
+  matches: TermMatch[];
+  statements: Statement[];
+  nearest(term: KeyTerm): Where;
 }
 
-/** The same total. No guess ever wins a point, so none has to be made. */
+/** Each part is its weight less its deductions, and the total is 100 less all of them. */
+export function* scoreResumeInSteps(input: ScoreInput, meanings: Meanings): Steps<Score> {
+  const { resume, target } = input;
+  const matches = yield* stretch(0, 0.6, matchTermsInSteps(resume, target.terms, meanings));
+  const nearest = yield* stretch(0.6, 0.65, nearestIn(resume, meanings));
+  const counted = yield* stretch(0.65, 0.7, statementsOf(resume));
+  const statements = yield* stretch(0.7, 1, mostPromisingFirst(counted));
+  return scoreOf(input, { matches, statements, nearest });
+}
+
+/** The same total. No guess and no advice ever wins a point, so none has to be worked out. */
 export function* scoreTotalInSteps(input: ScoreInput, meanings: Meanings): Steps<number> {
-  const matches = yield* stretch(0, 0.8, provenMatchesInSteps(input.resume, input.target.terms, meanings));
-  return (yield* stretch(0.8, 1, scoreOf(input, matches, meanings))).total;
+  const { resume, target } = input;
+  const matches = yield* stretch(0, 0.9, provenMatchesInSteps(resume, target.terms, meanings));
+  const statements = yield* stretch(0.9, 1, statementsOf(resume));
+  return scoreOf(input, { matches, statements, nearest: () => atEntry(undefined) }).total;
 }
 
 export const scoreResume = atOnce(scoreResumeInSteps);
 export const scoreTotal = atOnce(scoreTotalInSteps);
 
-function* scoreOf(
+function scoreOf(
   { resume, layout, target, today }: ScoreInput,
-  matches: TermMatch[],
-  meanings: Meanings,
-): Steps<Score> {
-  yield* mapInSteps(bulletsOf(resume), ({ line }) => [
-    meanings.embed(line.text),
-    hasFigure(line.text) || bestPlaceIn(line.text),
-  ]);
+  { matches, statements, nearest }: Findings,
+): Score {
   const latest = latestRoles(resume, today);
   const all: [Part, PartResult][] = [
-    ['keyword', keywordPart(target, matches, latest, nearestIn(resume, meanings))],
+    ['keyword', keywordPart(target, matches, latest, nearest)],
     ['parseRisk', parseRiskPart(resume, layout)],
-    ['quantification', quantificationPart(resume)],
+    ['quantification', quantificationPart(resume, statements)],
     ['titleAlign', titlePart(latest, target)],
     ['recency', recencyPart(resume, today)],
   ];

@@ -1,5 +1,5 @@
 export { isDeterminer, isFunctionWord, isPreposition, roundsFigure } from './function-words';
-export { forgetting, lazy, memoize, memoizeLines, memoizePairs, memoizeWords } from './memoize';
+export { keepResults, lazy, memoizeLines, memoizeWords } from './memoize';
 export { findPhrases, phraseKey, wordKeysOf, type Found, type Phrase, type Stretch } from './phrases';
 export { PrefixTree } from './prefix-tree';
 export { tokenize, tokensOf, type Token } from './tokenize';

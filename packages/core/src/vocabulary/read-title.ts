@@ -1,4 +1,4 @@
-import { memoize, NOT_PEOPLE, tokenize, type Token } from '../text';
+import { memoizeLines, NOT_PEOPLE, tokenize, type Token } from '../text';
 import { fieldsByLastWord, titlesByRole, type TitleFamily, type TitlePattern } from './title-families';
 import { cleanTitle, PART_BREAK } from './title-noise';
 import {
@@ -163,7 +163,7 @@ const isInitials = ([word, ...more]: string[], parts: string[][]) =>
   more.length === 0 &&
   parts.some((other) => other.length > 1 && other.map((each) => each.charAt(0)).join('') === word);
 
-export const readTitle = memoize(500, (title): TitleReading => {
+export const readTitle = memoizeLines((title): TitleReading => {
   const parts = titleParts(cleanTitle(title)).filter((part, _, all) => !isInitials(part, all));
   const readings = parts
     .map((part) => {

@@ -5,14 +5,13 @@ import {
   isJoined,
   isPlural,
   memoizeLines,
-  memoizePairs,
   phraseKey,
   PrefixTree,
   readLine,
   tokenize,
 } from '../text';
 import type { Deed, Stretch, Token } from '../text';
-import { deedOf, skillsDoneBy, termMeantBy } from './meant-by';
+import { deedOf, deedsNaming, termMeantBy } from './meant-by';
 import { spanOf, type Mention, type Span } from './mentions';
 import { namesIn } from './names-in';
 import { broaderTerms } from './relations';
@@ -29,18 +28,21 @@ export interface Showing extends Span {
 }
 
 /** A wording, as it is looked for. */
-const wantedOf = memoizeLines((wording) => {
+function wantedOf(wording: string) {
   const [key, term] = [phraseKey(wording), termMeantBy(wording)];
   const isActivity = !term || (term.kind === 'skill' && !term.setPhrase);
+  const terms = term ? [term] : sensesOf(wording);
   return {
     wording,
     key,
-    terms: term ? [term] : sensesOf(wording),
+    terms,
     unlisted: namesWithKey(key).length === 0 ? new PrefixTree([{ key }]) : undefined,
     deed: isActivity ? deedOf(wording) : undefined,
+    // A lone verb says too little to stand for another name.
+    otherDeeds: terms.flatMap(deedsNaming).filter((deed) => deed.length > 1),
     tokens: tokenize(wording),
   };
-});
+}
 
 type Wanted = ReturnType<typeof wantedOf>;
 type Names = ReturnType<typeof namesIn>;
@@ -137,7 +139,6 @@ const deedsIn = memoizeLines((text) => {
         const upToHead = words.filter(({ index, key }) => index <= head.index && !isFunctionWord(key));
         return Array.from({ length: upToHead.length + 1 }, (_, length) => {
           const object = upToHead.slice(upToHead.length - length);
-          const name: [string, ...string[]] = [word.stem, ...object.map(({ key }) => key)];
           // "Processed work orders" is not order processing, and a lone "budget" amid a line may be no verb.
           const isWhole =
             length === 0
@@ -146,9 +147,7 @@ const deedsIn = memoizeLines((text) => {
                 phrases[0]?.preposition !== 'of' &&
                 opensName(head.index).length === 0;
           return {
-            name: name.join(' '),
-            // A lone verb says too little to stand for another name.
-            skills: length > 0 ? skillsDoneBy(name) : [],
+            name: [word.stem, ...object.map(({ key }) => key)].join(' '),
             sure: role !== 'purpose' && !particle && isWhole,
             start: word.start,
             end: length > 0 ? head.end : word.end,
@@ -158,7 +157,7 @@ const deedsIn = memoizeLines((text) => {
     );
 });
 
-const asDeed: Way = (text, { deed, terms, wording, key }) => {
+const asDeed: Way = (text, { deed, otherDeeds, terms, wording, key }) => {
   // Many lone nouns have drifted from their verbs: "operated a crane" is not operations, nor "delivered savings" delivery.
   const isTelling =
     deed !== undefined &&
@@ -169,7 +168,7 @@ const asDeed: Way = (text, { deed, terms, wording, key }) => {
   const isMainName = terms.some(({ name }) => phraseKey(name) === key);
   const own = deed?.join(' ');
   return deedsIn(text)
-    .filter(({ name, skills }) => name === own || skills.some((skill) => terms.includes(skill)))
+    .filter(({ name }) => name === own || otherDeeds.some((other) => other.join(' ') === name))
     .map(({ name, sure, start, end }) => ({
       how: 'wordForm',
       // One verb with no object to tell by may be a noun, unless the line opens with it.
@@ -181,11 +180,19 @@ const asDeed: Way = (text, { deed, terms, wording, key }) => {
 
 const LEAST_INITIALS = 3;
 
+/** An acronym's letters in lower case; empty for any other word. */
+function initialsIn({ text }: Token): string {
+  const letters = /^[A-Z&/]{3,7}(?=s?$)/.exec(text)?.[0].replace(/[&/]/g, '').toLowerCase() ?? '';
+  return letters.length < LEAST_INITIALS ? '' : letters;
+}
+
+const givesInitial = ({ key }: Token): boolean => !/^(and|of|for|the)$/.test(key);
+
 /** The stretches of words whose initials spell an acronym. */
 function spelling(tokens: readonly Token[], acronym: Token): Span[] {
-  const letters = /^[A-Z&/]{3,7}(?=s?$)/.exec(acronym.text)?.[0].replace(/[&/]/g, '').toLowerCase() ?? '';
-  if (letters.length < LEAST_INITIALS) return [];
-  const words = tokens.filter(({ key }) => !/^(and|of|for|the)$/.test(key));
+  const letters = initialsIn(acronym);
+  if (!letters) return [];
+  const words = tokens.filter(givesInitial);
   return words.flatMap(({ start }, from) => {
     const run = words.slice(from, from + letters.length);
     const fits = run.every(
@@ -207,19 +214,58 @@ const byInitials: Way = (_, { terms, tokens: wanted }, { tokens, unclaimed }) =>
   return spans.map(({ start, end }) => ({ how: 'otherName', sure: false, start, end }));
 };
 
-const WAYS = [literally, byName, asDeed, byInitials];
+/** The cue that every line has. */
+const ANY_LINE = '';
+
+/** What can be told of a line without reading it: its words, their stems, and the terms that it names or implies. */
+const cuesIn = memoizeLines((text) => {
+  const { tokens, mentions } = namesIn(text);
+  const cues = new Set([ANY_LINE]);
+  for (const token of tokens) {
+    cues.add(token.key).add(token.stem);
+    if (token.text !== token.key) cues.add(initialsIn(token));
+  }
+  for (const { key, term } of mentions) {
+    cues.add(key).add(term.name);
+    for (const { name } of broaderTerms(term)) cues.add(name);
+  }
+  return cues;
+});
+
+const openingsOf = (letters: string): string[] => [...letters].map((_, at) => letters.slice(0, at + 1));
+
+function cuesOfInitials({ terms, tokens }: Wanted): string[] {
+  if (tokens.length === 1) return terms.length === 0 && tokens.some(initialsIn) ? [ANY_LINE] : [];
+  const initials = tokens.filter(givesInitial).map(({ key }) => key.charAt(0));
+  return openingsOf(initials.join('')).slice(LEAST_INITIALS - 1);
+}
+
+/** A way can only find the wording in a line that has one of its leads' cues, and few lines do. */
+const leadsTo = memoizeLines((wording) => {
+  const wanted = wantedOf(wording);
+  const { key, terms, unlisted, deed, otherDeeds } = wanted;
+  const by = (way: Way) => (cue: string) => ({ way, cue, also: [] });
+  const leads: { way: Way; cue: string; also: string[] }[] = [
+    ...(unlisted ? openingsOf(key) : [key]).map(by(literally)),
+    ...terms.map(({ name }) => name).map(by(byName)),
+    ...(deed ? [deed, ...otherDeeds] : otherDeeds).map(([cue, ...also]) => ({ way: asDeed, cue, also })),
+    ...cuesOfInitials(wanted).map(by(byInitials)),
+  ];
+  return { wanted, leads };
+});
 
 export const surestFirst = (a: Showing, b: Showing): number =>
   Number(b.sure) - Number(a.sure) || HOWS.indexOf(a.how) - HOWS.indexOf(b.how);
 
-const surestOf = memoizePairs((text, wording): Showing | null => {
-  const [wanted, names] = [wantedOf(wording), namesIn(text)];
-  return (wanted.key && WAYS.flatMap((way) => way(text, wanted, names)).sort(surestFirst)[0]) || null;
-});
-
 /** The surest way in which a text's own words show a wording. What it denies or only wishes for is left out. */
-export const showingOf = (text: string, wording: string): Showing | undefined =>
-  surestOf(text, wording) ?? undefined;
+export function showingOf(text: string, wording: string): Showing | undefined {
+  const { wanted, leads } = leadsTo(wording);
+  const cues = cuesIn(text);
+  const open = leads.filter(({ cue, also }) => cues.has(cue) && also.every((other) => cues.has(other)));
+  if (open.length === 0) return undefined;
+  const ways = [...new Set(open.map(({ way }) => way))];
+  return ways.flatMap((way) => way(text, wanted, namesIn(text))).sort(surestFirst)[0];
+}
 
 /** Where a text shows a wording beyond doubt, in the wording's own words or in others. */
 export function certainlyShows(text: string, wording: string): Showing | undefined {

@@ -1,7 +1,7 @@
 import { sentencesOf, type Resume } from '../../resume';
-import { statementsOf } from '../statements';
+import { atOnce, stretch, type Steps } from '../../steps';
+import { mostPromisingFirst, statementsOf } from '../statements';
 import type { FigureUnit, Period } from './place';
-import { bestPlaceIn } from './places';
 
 export interface NumberPrompt {
   lineId: string;
@@ -20,11 +20,16 @@ export interface NumberPrompt {
 }
 
 /** One prompt for each line that lacks a figure, most promising first. */
-export function numberPrompts(resume: Resume): NumberPrompt[] {
+export function* numberPromptsInSteps(resume: Resume): Steps<NumberPrompt[]> {
+  const statements = yield* stretch(0, 0.2, statementsOf(resume));
   const prompts = new Map<string, NumberPrompt>();
-  for (const { line, text: sentence } of statementsOf(resume).withoutFigure) {
-    if (prompts.has(line.id)) continue;
-    const { question, unit, period, promise } = bestPlaceIn(sentence);
+  for (const { line, text: sentence, figure, place } of yield* stretch(
+    0.2,
+    1,
+    mostPromisingFirst(statements),
+  )) {
+    if (figure !== 'lacking' || prompts.has(line.id)) continue;
+    const { question, unit, period, promise } = place;
     const canSplit = line.prose === true && sentencesOf(line.text).length > 1;
     prompts.set(line.id, {
       lineId: line.id,
@@ -39,3 +44,5 @@ export function numberPrompts(resume: Resume): NumberPrompt[] {
   }
   return [...prompts.values()];
 }
+
+export const numberPrompts = atOnce(numberPromptsInSteps);

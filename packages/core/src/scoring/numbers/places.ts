@@ -16,7 +16,7 @@ export const placesIn = memoizeLines((sentence): Place[] => {
     .sort((a, b) => b.promise - a.promise);
 });
 
-const OPEN: Place = {
+export const OPEN_QUESTION: Place = {
   unit: 'count',
   promise: 0,
   question: 'Is there a figure behind this: how many, how much or how often?',
@@ -25,4 +25,4 @@ const OPEN: Place = {
 
 /** The likeliest figure behind a sentence that has none. */
 export const bestPlaceIn = (sentence: string): Place =>
-  placesIn(sentence).find(({ promise }) => promise > 0) ?? OPEN;
+  placesIn(sentence).find(({ promise }) => promise > 0) ?? OPEN_QUESTION;
