@@ -21,13 +21,12 @@ test.each([
   ['/sw.js', '/sw.js', 'javascript', 'no-cache'],
   ['/sqlite.wasm', '/sqlite.wasm', 'application/wasm', 'no-cache'],
   [BUNDLE, BUNDLE, 'javascript', 'immutable'],
-])('%s is %s, compressed', async (path, file, type, caching) => {
+])('%s is %s', async (path, file, type, caching) => {
   const response = await fetch((await startWithApp()).url + path, { headers: { accept: 'text/html' } });
   expect(await response.text()).toContain(file);
   expect(Object.fromEntries(response.headers)).toMatchObject({
     'content-type': expect.stringContaining(type),
     'cache-control': expect.stringContaining(caching),
-    'content-encoding': 'gzip',
     'content-security-policy': expect.stringContaining("connect-src 'self' blob: data: https: http:;"),
     'x-content-type-options': 'nosniff',
   });

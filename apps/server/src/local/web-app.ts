@@ -1,4 +1,3 @@
-import compress from '@fastify/compress';
 import serveStatic from '@fastify/static';
 import type { FastifyPluginAsync } from 'fastify';
 import { resolve } from 'node:path';
@@ -26,7 +25,7 @@ const POLICY = [
 ].join('; ');
 
 export const webApp: FastifyPluginAsync<{ root: string }> = async (app, options) => {
-  await app.register(compress, { globalDecompression: false });
+  // Not compressed: browsers let the app store resumes only on localhost, where that costs more time than it saves.
   await app.register(serveStatic, { root: resolve(options.root), serve: false, cacheControl: false });
 
   app.get<{ Params: { '*': string } }>('/*', { schema: { hide: true } }, (request, reply) => {
