@@ -1,5 +1,6 @@
 import type { Meanings } from '@honest-resume/core/evidence';
 import meaningsFile from '@honest-resume/core/meanings.bin';
+import { inTurns } from '@honest-resume/documents/pace';
 import { useSuspenseQuery } from '@tanstack/react-query';
 import { readAsset } from '@/platform/read-asset';
 
@@ -9,6 +10,7 @@ let engine: Engine | undefined;
 
 async function openEngine(): Promise<Engine> {
   const [code, table] = await Promise.all([import('./engine'), readAsset(meaningsFile)]);
+  await inTurns(code.warmUpInSteps());
   return { ...code, meanings: code.readMeanings(table) };
 }
 

@@ -1,9 +1,10 @@
-import { cosine, provenMatches, type Meanings, type TermMatch } from '../evidence';
+import { cosine, provenMatchesInSteps, type Meanings, type TermMatch } from '../evidence';
 import { countOf } from '../lists';
 import type { KeyTerm, Target } from '../posting';
-import { judgeRequirements, summaryOf } from '../requirements';
+import { judgeRequirementsInSteps, summaryOf } from '../requirements';
 import { rolesOf, linesOf, type Resume } from '../resume';
-import { scoreTotal, shareOf, type ScoreInput } from '../scoring';
+import { scoreTotalInSteps, shareOf, type ScoreInput } from '../scoring';
+import { atOnce, type Steps } from '../steps';
 
 /** Best first. A job of another kind comes last, even if it states nothing that the resume fails. */
 const STANDINGS = ['open', 'barred', 'otherWork'] as const;
@@ -47,19 +48,19 @@ function closenessOf(resume: Resume, { title, terms }: Target, meanings: Meaning
 }
 
 /** It plans no edits and makes no guesses, so that hundreds of postings can be compared. */
-export function fitOf(input: ScoreInput, meanings: Meanings): Fit {
+export function* fitOfInSteps(input: ScoreInput, meanings: Meanings): Steps<Fit> {
   const { resume, target, today } = input;
-  const matches = provenMatches(resume, target.terms, meanings);
+  const matches = yield* provenMatchesInSteps(resume, target.terms, meanings);
   const pointsFor = (...states: TermMatch['state'][]) =>
     shareOf(
       'keyword',
       countOf(matches, ({ state }) => states.includes(state)),
       matches.length,
     );
-  const judgments = judgeRequirements(resume, target, today);
+  const judgments = yield* judgeRequirementsInSteps(resume, target, today);
   const unmet = judgments.filter(({ verdict }) => verdict === 'notMet').map(({ name }) => name);
   const closeness = closenessOf(resume, target, meanings);
-  const score = scoreTotal(input, meanings);
+  const score = yield* scoreTotalInSteps(input, meanings);
   const isReworded = (resume.language ?? 'en') === 'en';
   return {
     standing: closeness < SAME_WORK ? 'otherWork' : unmet.length > 0 ? 'barred' : 'open',
@@ -71,6 +72,8 @@ export function fitOf(input: ScoreInput, meanings: Meanings): Fit {
     missing: matches.filter(({ state }) => state === 'missing').map(({ term }) => term),
   };
 }
+
+export const fitOf = atOnce(fitOfInSteps);
 
 /** Orders the better fit first. Among jobs of other kinds a score says little, so the nearest leads. */
 export const byFit = (a: Fit, b: Fit): number =>

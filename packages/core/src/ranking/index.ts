@@ -1,2 +1,2 @@
-export { byFit, fitOf, scoresOf, STANDING_NAMES, type Fit } from './fit';
+export { byFit, fitOf, fitOfInSteps, scoresOf, STANDING_NAMES, type Fit } from './fit';
 export { commonGaps, demandFor } from './gaps';

@@ -1,30 +1,27 @@
-import { counted } from '@honest-resume/core/lists';
 import { useQuery } from '@tanstack/react-query';
 import { router, useIsFocused } from 'expo-router';
 import { useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { useStorage } from '@/storage/storage-context';
-import { Bar } from '@/ui/bar';
 import { Button } from '@/ui/button';
 import { EmptyState } from '@/ui/empty-state';
 import { ErrorNotice } from '@/ui/error-notice';
 import { PlusIcon, ScaleIcon } from '@/ui/icons';
-import { Stack } from '@/ui/layout';
 import { Loading } from '@/ui/loading';
 import { Pane } from '@/ui/pane';
 import { Screen } from '@/ui/screen';
 import { RankedList } from './ranked-list';
-import { rankSaved, type Progress } from './rank-saved';
+import { rankSaved } from './rank-saved';
 
 /** Ranks again whenever the screen comes back into view, and stops when it is left for good. */
 function useRanking() {
   const engine = useEngine();
   const { db, autosave } = useStorage();
-  const [progress, onProgress] = useState<Progress>();
+  const [progress, onProgress] = useState<number>();
   const query = useQuery({
     queryKey: ['ranking'],
     queryFn: ({ client, signal }) =>
-      autosave.flush().then(() => rankSaved({ db, engine, cache: client, signal, onProgress })),
+      autosave.flush().then(() => rankSaved(db, { engine, cache: client, signal, onProgress })),
     enabled: useIsFocused(),
     staleTime: 0,
     gcTime: 0,
@@ -55,12 +52,7 @@ export function CompareScreen() {
           <ErrorNotice error={error}>
             <Button label="Try again" onPress={() => void retry()} />
           </ErrorNotice>
-          {!ranking && !error && (
-            <Stack>
-              <Loading message={progress && `Comparing ${counted(progress.total, 'posting')}`} />
-              {progress && <Bar label="Postings compared" value={progress.done} max={progress.total} />}
-            </Stack>
-          )}
+          {!ranking && !error && <Loading message="Comparing your postings" progress={progress} />}
           {ranking && !error && (
             <EmptyState
               icon={ScaleIcon}

@@ -19,7 +19,7 @@ const POSTINGS = {
 
 it('names each posting’s best resume, and works out again only what has changed', async () => {
   const { db } = await openTestDatabase();
-  const engine = { ...code, meanings, fitOf: vi.fn(code.fitOf) };
+  const engine = { ...code, meanings, fitOfInSteps: vi.fn(code.fitOfInSteps) };
   await addResume(db, 'nursing');
   await addResume(db, 'cooking');
   const content = buildResume({
@@ -29,25 +29,19 @@ it('names each posting’s best resume, and works out again only what has change
   await writeResume(db, saved);
   for (const [id, postingText] of Object.entries(POSTINGS)) {
     const target = engine.readPosting(postingText);
-    await savePosting(db, { ...applicationFor(engine, { saved, postingText, target }), id });
+    await savePosting(db, { ...(await applicationFor(engine, { saved, postingText, target })), id });
   }
   await writeApplication(db, { ...(await readApplication(db, 'applied'))!, stage: 'applied' });
-  const ranking = {
-    db,
-    engine,
-    cache: new QueryClient(),
-    signal: new AbortController().signal,
-    onProgress() {},
-  };
+  const ranking = { engine, cache: new QueryClient() };
 
-  const { ranked } = await rankSaved(ranking);
+  const { ranked } = await rankSaved(db, ranking);
   expect(Object.fromEntries(ranked.map(({ posting, resume }) => [posting.id, resume.id]))).toEqual({
     cook: 'cooking',
     nurse: 'nursing',
   });
-  expect(engine.fitOf).toHaveBeenCalledTimes(4);
+  expect(engine.fitOfInSteps).toHaveBeenCalledTimes(4);
 
   await writeResume(db, { ...saved, updatedAt: saved.updatedAt + 1 });
-  await rankSaved(ranking);
-  expect(engine.fitOf).toHaveBeenCalledTimes(6);
+  await rankSaved(db, ranking);
+  expect(engine.fitOfInSteps).toHaveBeenCalledTimes(6);
 });

@@ -1,21 +1,21 @@
 import type { TermMatch } from '@honest-resume/core/evidence';
 import { counted } from '@honest-resume/core/lists';
 import type { Target, TermEdits } from '@honest-resume/core/posting';
-import type { Score } from '@honest-resume/core/scoring';
-import type { Reach } from '@honest-resume/core/tailoring';
-import { memo, useDeferredValue, useMemo, useState } from 'react';
+import { memo, useCallback, useState } from 'react';
 import { useEngine } from '@/on-demand';
-import type { Snapshot } from '@/storage/schema';
 import { useSavedResume } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { Highlighted } from '@/ui/highlighted';
 import { ListChecksIcon, PlusIcon, Undo2Icon } from '@/ui/icons';
 import { Card, Row, Stack } from '@/ui/layout';
+import { Loading } from '@/ui/loading';
 import { ScoreRing } from '@/ui/score-ring';
 import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
+import { useSteps } from '@/ui/use-steps';
 import { TermChips } from '../score/term-chips';
 import { AnswersSheet } from '../score/answers-sheet';
+import { checkPosting, outlookOf, type Check } from './check-posting';
 import { NO_EDITS, withoutTerm, withTerm } from './posting-draft';
 import { Requirements } from './requirements';
 import { SkillSheet, type SkillClaim } from './skill-sheet';
@@ -30,31 +30,11 @@ interface FreeCheckProps {
   changeDraft: ChangeDraft;
 }
 
-function outlookOf({ total, matches }: Score, { byRewording, byConfirming }: Reach): string {
-  const missing = matches.filter(({ state }) => state === 'missing').length;
-  return [
-    byRewording > total
-      ? `Rewording alone can reach ${byRewording}.`
-      : 'Rewording alone will not raise it, though tailoring can still sharpen and reorder your lines.',
-    byConfirming > byRewording && `If the answers below are yes, it can reach ${byConfirming}.`,
-    missing > 0 && `Tailoring cannot add the ${counted(missing, 'term')} that your resume does not show.`,
-  ]
-    .filter(Boolean)
-    .join(' ');
-}
-
-/** Planning the edits takes longer than scoring, so the score is drawn first. */
-function useReach(snapshot: Snapshot): Reach | undefined {
+function Summary({ check }: { check: Check }) {
   const engine = useEngine();
-  const isSettled = useDeferredValue<Snapshot | null>(snapshot, null) === snapshot;
-  return useMemo(
-    () => (isSettled ? engine.reachOf(snapshot, engine.meanings) : undefined),
-    [engine, isSettled, snapshot],
-  );
-}
-
-function Summary({ score, snapshot }: { score: Score; snapshot: Snapshot }) {
-  const reach = useReach(snapshot);
+  const { score } = check;
+  // The last outlook stays until the next is ready, so that the questions do not move under a finger.
+  const outlook = useSteps(useCallback(() => outlookOf(engine, check), [engine, check]));
   const required = score.matches.filter(({ term }) => term.required);
   const counted = required.length > 0 ? required : score.matches;
   const name = required.length > 0 ? 'Required terms' : 'Key terms';
@@ -67,7 +47,7 @@ function Summary({ score, snapshot }: { score: Score; snapshot: Snapshot }) {
             {name}: {counted.filter(({ state }) => state === 'found').length} of {counted.length}
           </Text>
           <Text variant="small" tone="muted">
-            Your score now is {score.total}. {reach && outlookOf(score, reach)}
+            Your score now is {score.total}. {outlook.result}
           </Text>
         </Stack>
       </Row>
@@ -101,13 +81,35 @@ function OtherWords({ matches }: { matches: TermMatch[] }) {
   );
 }
 
+export const Checking = ({ progress = 0 }: { progress?: number }) => (
+  <Loading message="Checking this posting" progress={progress} />
+);
+
 /** The score against a posting, worked out on the device before anything is spent. */
-export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft }: FreeCheckProps) {
+export const FreeCheck = memo(function FreeCheck(props: FreeCheckProps) {
   const engine = useEngine();
-  const resume = useSavedResume(resumeId);
-  const { content, layout } = resume.saved;
-  const snapshot = useMemo(() => snapshotOf({ content, layout }, target), [content, layout, target]);
-  const score = useMemo(() => engine.scoreResume(snapshot, engine.meanings), [engine, snapshot]);
+  const { resumeId, target } = props;
+  const { content, layout } = useSavedResume(resumeId).saved;
+  const { result, progress } = useSteps(
+    useCallback(
+      () => checkPosting(engine, snapshotOf({ content, layout }, target)),
+      [engine, content, layout, target],
+    ),
+  );
+  return result ? <Findings {...props} check={result} /> : <Checking progress={progress} />;
+});
+
+/** The check can be a moment old. Changes are made to the resume and the terms as they now stand. */
+const Findings = memo(function Findings({
+  resumeId,
+  target,
+  changeDraft,
+  check,
+}: FreeCheckProps & { check: Check }) {
+  const engine = useEngine();
+  const { edit } = useSavedResume(resumeId);
+  const { score, judgments } = check;
+  const content = check.snapshot.resume;
   const [openedId, setOpenedId] = useState<string>();
   const opened = score.matches.find(({ term }) => term.id === openedId);
   const [claim, setClaim] = useState<SkillClaim>();
@@ -134,11 +136,11 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
 
   return (
     <>
-      <Requirements resume={resume} target={target} />
+      <Requirements judgments={judgments} edit={edit} />
       <Section title="Free check">
-        <Summary score={score} snapshot={snapshot} />
+        <Summary check={check} />
       </Section>
-      <TermQuestions resume={content} matches={score.matches} onChange={resume.edit} />
+      <TermQuestions resume={content} matches={score.matches} onChange={edit} />
       <Stack>
         <Text variant="small" tone="muted">
           {editCount > 0
@@ -165,10 +167,11 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
 
       {opened && (
         <TermSheet
-          resume={resume}
+          resume={content}
           match={opened}
+          onChange={edit}
           onClose={() => setOpenedId(undefined)}
-          onDismiss={score.matches.length > 1 ? () => dismiss(opened) : undefined}
+          onDismiss={target.terms.length > 1 ? () => dismiss(opened) : undefined}
           onClaim={() => {
             setClaim({ wordings: opened.term.wordings });
             setOpenedId(undefined);
@@ -183,7 +186,7 @@ export const FreeCheck = memo(function FreeCheck({ resumeId, target, changeDraft
           resume={content}
           claim={claim}
           onClose={() => setClaim(undefined)}
-          onApprove={resume.edit}
+          onApprove={edit}
         />
       )}
     </>

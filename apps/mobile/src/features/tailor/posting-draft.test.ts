@@ -1,3 +1,4 @@
+import { finish } from '@honest-resume/core/steps';
 import { describe, expect, it } from 'vitest';
 import * as engine from '@/on-demand/engine';
 import { NO_EDITS, readDraft, withInput, withoutTerm, withTerm, withText, wordingsIn } from './posting-draft';
@@ -23,18 +24,17 @@ describe('what the user set', () => {
 });
 
 it('reads the title from the posting until the user types one', () => {
-  expect(readDraft(engine, { text: POSTING }).target?.title).toBe('Forklift Operator');
-  expect(readDraft(engine, { text: POSTING, title: ' Driver ' }).target?.title).toBe('Driver');
+  expect(finish(readDraft(engine, { text: POSTING })).target?.title).toBe('Forklift Operator');
+  expect(finish(readDraft(engine, { text: POSTING, title: ' Driver ' })).target?.title).toBe('Driver');
 });
 
 it('undoes a dismissal by adding the term, and an addition by dismissing it', () => {
-  const [{ id, wordings }] = readDraft(engine, { text: POSTING }).target!.terms;
+  const target = engine.readPosting(POSTING);
+  const [{ id, wordings }] = target.terms;
   expect(withTerm(engine, withoutTerm(engine, NO_EDITS, id), wordings[0].toUpperCase())).toEqual(NO_EDITS);
 
   const edits = withTerm(engine, NO_EDITS, 'Welding');
-  const added = readDraft(engine, { text: POSTING, edits }).target!.terms.find(
-    (term) => term.wordings[0] === 'Welding',
-  )!;
+  const added = engine.editTerms(target, edits).terms.find((term) => term.wordings[0] === 'Welding')!;
   expect(withoutTerm(engine, edits, added.id)).toEqual(NO_EDITS);
 });
 

@@ -1,5 +1,6 @@
 import { InputError } from '@honest-resume/core/errors';
 import type { Target, TermEdits } from '@honest-resume/core/posting';
+import { withoutProgress, type Steps } from '@honest-resume/core/steps';
 import type { Engine } from '@/on-demand';
 import type { Application } from '@/storage/applications';
 import { likenessOf, SAME_POSTING } from './known-posting';
@@ -21,7 +22,7 @@ const STILL_THE_SAME = 0.5;
 /** Typing changes this many characters at once, at most. */
 const TYPED_LENGTH = 3;
 /** Too short to be a posting yet. */
-const SHORT_LENGTH = 80;
+export const SHORT_LENGTH = 80;
 
 const firstLineOf = (text: string) => text.trim().split('\n', 1)[0];
 
@@ -74,23 +75,19 @@ export function draftOf({ postingText, title, company, link, snapshot }: Applica
 }
 
 interface PostingReading {
-  title: string;
-  company: string;
+  /** What was read, which the field may no longer hold. */
+  text: string;
+  /** Without the user's changes to the terms, which need no new reading. */
   target?: Target;
   problem?: string;
 }
 
-export function readDraft(engine: Engine, { text, title, company, edits }: PostingDraft): PostingReading {
-  if (!text.trim() || text.trim() === engine.linkIn(text)) return { title: '', company: '' };
+export function* readDraft(engine: Engine, { text, title, company }: PostingDraft): Steps<PostingReading> {
+  if (!text.trim() || text.trim() === engine.linkIn(text)) return { text };
   try {
-    const unedited = engine.readPosting(text, {
-      title: title?.trim() || undefined,
-      company: company?.trim() || undefined,
-    });
-    const target = engine.editTerms(unedited, edits ?? NO_EDITS);
-    return { title: target.title, company: target.company, target };
+    return { text, target: yield* withoutProgress(engine.readPostingInSteps(text, { title, company })) };
   } catch (error) {
-    if (error instanceof InputError) return { title: '', company: '', problem: error.message };
+    if (error instanceof InputError) return { text, problem: error.message };
     throw error;
   }
 }

@@ -23,7 +23,7 @@ export function PostingFields({ flow, resume }: { flow: TailorFlow; resume: Resu
         label="Job description"
         placeholder="Paste the whole posting here, or its link"
         tall
-        folded={!!reading.target || !!draft.link}
+        folded={!!reading.target || reading.isAwaited || !!draft.link}
         value={draft.text}
         problem={problem}
         onChangeText={setText}

@@ -1,8 +1,6 @@
-import type { Target } from '@honest-resume/core/posting';
 import type { Judgment } from '@honest-resume/core/requirements';
-import { Fragment, useMemo } from 'react';
+import { Fragment } from 'react';
 import { useEngine } from '@/on-demand';
-import { thisMonth } from '@/platform/clock';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { CheckIcon, CircleQuestionMarkIcon, Undo2Icon, XIcon } from '@/ui/icons';
@@ -67,13 +65,8 @@ function RequirementRow({ judgment, edit }: RowProps) {
 }
 
 /** The posting's hard requirements, which stand beside the score and do not change it. */
-export function Requirements({ resume, target }: { resume: SavedResumeHandle; target: Target }) {
+export function Requirements({ judgments, edit }: { judgments: Judgment[] } & Pick<RowProps, 'edit'>) {
   const engine = useEngine();
-  const { content } = resume.saved;
-  const judgments = useMemo(
-    () => engine.judgeRequirements(content, target, thisMonth()),
-    [engine, content, target],
-  );
   return (
     <Section landmark title="Do I qualify?" hint={engine.summaryOf(judgments)}>
       {judgments.length > 0 && (
@@ -81,7 +74,7 @@ export function Requirements({ resume, target }: { resume: SavedResumeHandle; ta
           {judgments.map((judgment, at) => (
             <Fragment key={judgment.key}>
               {at > 0 && <Rule />}
-              <RequirementRow judgment={judgment} edit={resume.edit} />
+              <RequirementRow judgment={judgment} edit={edit} />
             </Fragment>
           ))}
         </Card>

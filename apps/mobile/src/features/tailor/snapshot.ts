@@ -1,4 +1,5 @@
 import type { Target } from '@honest-resume/core/posting';
+import { inTurns } from '@honest-resume/documents/pace';
 import type { Engine } from '@/on-demand';
 import { thisMonth } from '@/platform/clock';
 import type { NewApplication } from '@/storage/applications';
@@ -13,22 +14,22 @@ export const snapshotOf = (
 ): Snapshot => ({ resume: content, layout, target, today: thisMonth() });
 
 export interface CheckedPosting {
-  saved: SavedResume;
+  saved: Pick<SavedResume, 'id' | 'content' | 'layout' | 'hiddenWords'>;
   postingText: string;
   link?: string;
   target: Target;
 }
 
-export function applicationFor(
+export async function applicationFor(
   engine: Engine,
   { saved, postingText, link, target }: CheckedPosting,
-): NewApplication {
+): Promise<NewApplication> {
   const snapshot = snapshotOf(saved, target);
   return {
     id: postingIdOf(postingText),
     resumeId: saved.id,
     createdAt: Date.now(),
-    scoreBefore: engine.scoreTotal(snapshot, engine.meanings),
+    scoreBefore: await inTurns(engine.scoreTotalInSteps(snapshot, engine.meanings)),
     postingText,
     link,
     snapshot,

@@ -12,7 +12,7 @@ import { Footnote } from '@/ui/text';
 import { useIsWide } from '@/ui/theme';
 import { space } from '@/ui/tokens';
 import { ResumePaper } from '../resume/resume-paper';
-import { FreeCheck } from './free-check';
+import { Checking, FreeCheck } from './free-check';
 import { ModelNote } from './model-note';
 import { PostingFields } from './posting-fields';
 import { SentSheet } from './sent-sheet';
@@ -74,7 +74,8 @@ export function PostingCheck({ title, parent, resumeId, posting, children }: Pos
 }
 
 function UnderTheFields({ flow, resumeId }: { flow: TailorFlow; resumeId: string }) {
-  const { target } = flow.reading;
+  const { target, isAwaited } = flow.reading;
+  if (isAwaited) return <Checking />;
   if (!target) {
     return (
       <Notice

@@ -1,4 +1,5 @@
 import type { TermMatch } from '@honest-resume/core/evidence';
+import type { Resume } from '@honest-resume/core/resume';
 import { useState } from 'react';
 import { useEngine } from '@/on-demand';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
@@ -21,17 +22,18 @@ const STANDINGS = {
 };
 
 interface TermSheetProps {
-  resume: SavedResumeHandle;
+  resume: Resume;
   match: TermMatch;
+  onChange: SavedResumeHandle['edit'];
   onClose: () => void;
   onClaim: () => void;
   /** Unset for the last term, without which there would be nothing to score. */
   onDismiss: (() => void) | undefined;
 }
 
-export function TermSheet({ resume: { saved, edit }, match, onClose, onClaim, onDismiss }: TermSheetProps) {
+export function TermSheet({ resume, match, onChange, onClose, onClaim, onDismiss }: TermSheetProps) {
   const { term, state, evidence } = match;
-  const [asked] = useEngine().questionsFor(saved.content, [match]);
+  const [asked] = useEngine().questionsFor(resume, [match]);
   const isConfirmed = state === 'saidDifferently' && evidence[0]?.certainty === 'confirmed';
   const quoted = asked ? [] : evidence.filter(({ start, end }) => end > start).slice(0, 3);
   return (
@@ -53,7 +55,7 @@ export function TermSheet({ resume: { saved, edit }, match, onClose, onClaim, on
       <Text>{STANDINGS[isConfirmed ? 'confirmed' : state]}</Text>
       {asked && (
         <Card>
-          <OpenQuestion resume={saved.content} asked={asked} onChange={edit} />
+          <OpenQuestion resume={resume} asked={asked} onChange={onChange} />
         </Card>
       )}
       {quoted.map(({ id, text, start, end }, at) => (

@@ -15,13 +15,14 @@ export function useSavePosting(onSaved: () => unknown) {
   const engine = useEngine();
   const { store } = useStorage();
   return useJob({
-    work: (posting: CheckedPosting) =>
-      store.rewrite(async (db) => {
-        const fresh = applicationFor(engine, posting);
+    async work(posting: CheckedPosting) {
+      const fresh = await applicationFor(engine, posting);
+      await store.rewrite(async (db) => {
         const known = await findKnownPosting(db, { ...posting.target, postingText: posting.postingText });
         const { id, createdAt } = known ?? fresh;
         await savePosting(db, { ...fresh, id, createdAt }).catch(notSaved);
-      }),
+      });
+    },
     onResult: onSaved,
   });
 }

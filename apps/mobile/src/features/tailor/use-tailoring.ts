@@ -21,7 +21,7 @@ export function useTailoring(onOutcome: (outcome: Outcome) => unknown) {
     queue: 'tailoring',
     async work(input: TailoringInput, signal) {
       const job = await jobFor(engine, input.saved, input.target, (resume) => countPages(resume, setup));
-      const application = applicationFor(engine, input);
+      const application = await applicationFor(engine, input);
       return store.rewrite(() => runTailoring(account, { ...job, application, again: input.again }, signal));
     },
     onResult: onOutcome,
