@@ -3,6 +3,7 @@ import { describe, expect, test } from 'vitest';
 import { setAnswer } from '../evidence';
 import { readPosting } from '../posting';
 import type { Resume } from '../resume';
+import { finish } from '../steps';
 import { buildResume } from '../testing';
 import { answerTo, judgeRequirements, overallVerdict, readRequirements, summaryOf } from '.';
 
@@ -241,8 +242,8 @@ test('any mix of demands is plain data, and an empty resume meets none of it', (
   );
   fc.assert(
     fc.property(fc.array(fc.array(words, { maxLength: 25 }), { maxLength: 4 }), (lines) => {
-      const requirements = readRequirements(
-        lines.map((line, item) => ({ text: line.join(' '), item, heading: 'required' })),
+      const requirements = finish(
+        readRequirements(lines.map((line, item) => ({ text: line.join(' '), item, heading: 'required' }))),
       );
       expect(JSON.parse(JSON.stringify(requirements))).toEqual(requirements);
       const judgments = judgeRequirements(
