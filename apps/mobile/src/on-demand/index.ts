@@ -11,7 +11,8 @@ let engine: Engine | undefined;
 async function openEngine(): Promise<Engine> {
   const [code, table] = await Promise.all([import('./engine'), readAsset(meaningsFile)]);
   await inTurns(code.warmUpInSteps());
-  return { ...code, meanings: code.readMeanings(table) };
+  // Spreading would read every export, and so run every module at once.
+  return Object.create(code, { meanings: { value: code.readMeanings(table) } });
 }
 
 // The heavy parts load when first needed, so that Home shows without them.
