@@ -2,6 +2,7 @@ import type { Pages } from '../pages';
 import { writesDayFirst } from '../resume';
 import type { Row } from './layout/rows';
 import { leadingsOf } from './sections/wrapping';
+import { breaksAWord } from './words/line-ends';
 
 /** What holds for the whole document. */
 export interface Conventions {
@@ -13,18 +14,12 @@ export interface Conventions {
   leadings?: Map<number, number>;
 }
 
-/** What can only be the rest of a word. */
-const WORD_ENDING =
-  /^(?:[a-z]{0,3}(?:tions?|sions?|ments?|ity|ances?|ences?|tures?|ally)|[a-z]?(?:ing|ed|ers?))\b/;
-
-const breaksAWord = (line: string, index: number, lines: string[]): boolean =>
-  line.endsWith('-') && /[a-z]-$/.test(line) && WORD_ENDING.test(lines[index + 1] ?? '');
-
 export function conventionsOf(rows: Row[], pages: Pages): Conventions {
   const lines = rows.map(({ text }) => text);
   return {
     dayFirst: writesDayFirst(lines.join('\n')),
-    breaksWords: pages.some(({ hyphenates }) => hyphenates) || lines.some(breaksAWord),
+    breaksWords:
+      pages.some(({ hyphenates }) => hyphenates) || lines.some((line, i) => breaksAWord(line, lines[i + 1])),
     leadings: leadingsOf(rows),
   };
 }

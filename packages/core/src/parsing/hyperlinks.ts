@@ -1,11 +1,12 @@
 import type { Hyperlink, Pages } from '../pages';
 import { linesOf, type Resume } from '../resume';
 import type { ParsedResume } from './parsed-resume';
+import { trimMarks } from './words/punctuation';
+import { isWebAddress } from './words/reach';
 
 /** In points: how far outside its field's box a link may be placed. */
 const SLACK = 3;
 const MOST_LINKS = 200;
-const LOOSE_PUNCTUATION = /^[\s,;:|.]+|[\s,;:|.]+$/g;
 
 /** Keeps the addresses behind words such as "Demo", which the text alone would lose. */
 export function withHyperlinks(
@@ -32,8 +33,8 @@ export function withHyperlinks(
   }
   const hyperlinks = links.slice(0, MOST_LINKS).flatMap((link) => {
     const { url } = link;
-    const label = link.label.replace(LOOSE_PUNCTUATION, '');
-    if (!label || !/^https?:/i.test(url) || /^(?:https?:|www\.)/.test(label)) return [];
+    const label = trimMarks(link.label).replace(/\.$/, '');
+    if (!label || !/^https?:/i.test(url) || isWebAddress(label)) return [];
     const field = fields.find(({ key, text }) => text.includes(label) && liesOn(key, link));
     return field ? { id: field.id, label, url } : [];
   });

@@ -1,17 +1,18 @@
 import { flatMap } from '../lists';
 import type { Pages } from '../pages';
 import { emptySection, hasContent, HEADLINE_ID, type LayoutFacts, type Section } from '../resume';
-import { atOnce, mapInSteps, stretch, type Steps } from '../steps';
+import { atOnce, stretch, type Steps } from '../steps';
 import { takeDetails } from './contact/details';
 import { takeName } from './contact/name';
 import { readPreamble } from './contact/preamble';
 import { conventionsOf } from './conventions';
 import { withHyperlinks } from './hyperlinks';
+import { languageOfResume } from './language';
 import { readFlows } from './layout/flows';
 import type { Row } from './layout/rows';
-import { languageOfResume } from './language';
-import { looksLikeResume } from './marks/looks-like-resume';
 import { findMarks } from './marks/find-marks';
+import { looksLikeResume } from './marks/looks-like-resume';
+import { markAt } from './marks/mark';
 import { sourceMarks } from './marks/source-marks';
 import type { ParsedResume } from './parsed-resume';
 import { Recorder } from './recorder';
@@ -56,15 +57,13 @@ function unheadedSection(kind: 'summary' | 'other', paragraphs: Paragraph[], rec
 /** Reads positioned text as a resume: runs → rows → columns → sections → entries → fields. */
 export function* parsePagesInSteps(pages: Pages): Steps<ParsedResume> {
   const recorder = new Recorder();
-  const reading = readFlows(pages);
-  yield 0.2;
-  const readingOrder = flatMap(reading.flows, (rows) => rows.map(asRead));
-  const conventions = conventionsOf(
-    flatMap(reading.flows, (rows) => rows),
-    pages,
-  );
+  const reading = yield* stretch(0, 0.2, readFlows(pages));
+  const allRows = flatMap(reading.flows, (rows) => rows);
+  const readingOrder = allRows.map(asRead);
+  const conventions = conventionsOf(allRows, pages);
 
   const { name, flows } = takeName(reading.flows);
+  yield 0.25;
   const split = inferSections(flatMap(flows, splitSections));
   yield 0.3;
   const { details, sections: parts } = takeDetails(
@@ -76,25 +75,18 @@ export function* parsePagesInSteps(pages: Pages): Steps<ParsedResume> {
   const { headline, summary, unplaced } = readPreamble(preamble, conventions);
   if (name) recorder.note('contact.fullName', [name.cell]);
   if (name && !name.sure)
-    recorder.doubts.push({
-      key: 'contact.fullName',
-      quote: name.text,
-      message: 'We were not sure that this is your name.',
-    });
+    recorder.doubts.push(markAt('contact.fullName', name.text, 'We were not sure that this is your name.'));
   if (headline) recorder.note(HEADLINE_ID, headline.rows);
 
   const headed = parts
     .filter((part) => !isPreamble(part))
     .map((part) => readTable(part) ?? readSideBySide(readProjectForms(part)));
-  const sections = [
-    unheadedSection('summary', summary, recorder),
-    ...(yield* stretch(
-      0.4,
-      0.9,
-      mapInSteps(headed, (part) => readSection(part, conventions, recorder)),
-    )),
-    unheadedSection('other', unplaced, recorder),
-  ];
+  const sections = [unheadedSection('summary', summary, recorder)];
+  const reached = (count: number) => 0.3 + (0.6 * count) / headed.length;
+  for (const [i, part] of headed.entries())
+    sections.push(yield* stretch(reached(i), reached(i + 1), readSection(part, conventions, recorder)));
+  sections.push(unheadedSection('other', unplaced, recorder));
+  yield 0.9;
   const language = languageOfResume(sections, readingOrder);
   const parsed = {
     resume: {

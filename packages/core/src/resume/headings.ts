@@ -1,12 +1,17 @@
 import { lazy } from '../text/memoize';
-import { INFORMAL, RANK, WEAK_NOUNS } from './heading-words';
-import { LANGUAGES, withoutAccents, type Language } from './languages';
+import { wordSet } from '../text/word-sets';
+import { anyOf, LANGUAGES, withoutAccents, type Language } from './languages';
+import { en } from './languages/en';
 import type { SectionKind } from './section-kinds';
 
 const LONGEST_STANDARD = 70;
 const LONGEST_INFORMAL = 40;
 /** Any few words may stand before these: "Nursing Experience". */
-const OPEN_NOUNS = ['experience', 'skill', 'project'];
+const OPEN_NOUNS = wordSet(en.headings.openNouns);
+/** These give way to any other: "Additional Skills" lists skills. */
+const WEAK_NOUNS = wordSet(en.headings.weakNouns);
+/** Where a heading has several nouns, the first of these decides: "Career Summary" is a summary. */
+const RANK: SectionKind[] = ['volunteering', 'projects', 'education', 'summary', 'certificates', 'skills'];
 const MOST_OPEN_WORDS = 4;
 const CONTINUED = /\(?\bcont(?:inued|'d|\.)\)?/;
 
@@ -59,9 +64,7 @@ function areStandard(parts: string[][], heading: string): boolean {
   if (parts.every((part) => part.every(lookUp) || phrases().has(part.join(' '))))
     return words.some((word) => lookUp(word) !== 'qualifier') || phrases().has(words.join(' '));
   // "Capstone Projects" is a heading, and "Capstone Project" is the name of one.
-  return (
-    words.length <= MOST_OPEN_WORDS && OPEN_NOUNS.includes(words.at(-1) ?? '') && !/project$/i.test(heading)
-  );
+  return words.length <= MOST_OPEN_WORDS && OPEN_NOUNS.has(words.at(-1) ?? '') && !/project$/i.test(heading);
 }
 
 function kindOfPart(words: string[]): SectionKind | undefined {
@@ -99,16 +102,23 @@ export const isStandardHeading = (heading: string): boolean => standardKindOf(he
 /** Spanish, French and Portuguese put the noun first: "Conocimientos de idiomas". */
 function kindOfLeadingNoun(text: string): SectionKind | undefined {
   const [noun = '', ...others] = text.split(' ');
-  const isForeign = others.length > 0 && !languagesOfHeading(noun).includes('en');
-  const kind = isForeign ? lookUp(singular(withoutAccents(noun))) : undefined;
-  return kind === 'qualifier' ? undefined : kind;
+  const kind = others.length > 0 ? lookUp(singular(withoutAccents(noun))) : undefined;
+  return !kind || kind === 'qualifier' || languagesOfHeading(noun).includes('en') ? undefined : kind;
 }
+
+/** "Awards" and the like must come last, or an "Activities Director" would head a section. */
+const informalPatterns = lazy(() =>
+  Object.entries(en.headings.informal).map(([kind, list]) => ({
+    kind: kind as SectionKind,
+    pattern: new RegExp(`\\b${anyOf(list.split(', '))}${kind === 'other' ? '$' : '\\b'}`),
+  })),
+);
 
 /** What an unusual heading announces, such as "Where I've Worked"; undefined if its words do not say. */
 export function informalKindOf(heading: string): SectionKind | undefined {
   if (heading.length > LONGEST_INFORMAL) return undefined;
   const text = heading.toLowerCase();
-  return INFORMAL.find(({ pattern }) => pattern.test(text))?.kind ?? kindOfLeadingNoun(text);
+  return informalPatterns().find(({ pattern }) => pattern.test(text))?.kind ?? kindOfLeadingNoun(text);
 }
 
 export const sectionKindOf = (heading: string): SectionKind | undefined =>

@@ -20,7 +20,7 @@ export interface PlacedLine {
 export const isWorkSection = (section: Section): boolean => SECTIONS[section.kind].isWork;
 
 const BREAK_TITLE = new RegExp(
-  `^${anyOf(inAnyLanguage(({ entries }) => entries.breaks)).replaceAll('-', '[- ]')}(?:$| ?[,:(/|–—\\d-]| (?:for|to|and) )`,
+  `^${anyOf(inAnyLanguage(({ dates }) => dates.careerBreaks)).replaceAll('-', '[- ]')}(?:$| ?[,:(/|–—\\d-]| (?:for|to|and) )`,
   'i',
 );
 

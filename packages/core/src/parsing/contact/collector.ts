@@ -1,19 +1,22 @@
-import { anyOf, inAnyLanguage, type Contact } from '../../resume';
+import type { Contact } from '../../resume';
+import { anyIn, isOneOf } from '../languages';
 import type { Cell } from '../layout/cells';
 import type { Recorder } from '../recorder';
 import { hasWords } from '../words/letters';
 import { namesWork } from '../words/names';
 import { isPlace, isPostalAddress, isTownShaped } from '../words/places';
+import { trimMarks } from '../words/punctuation';
 import { findEmail, findLink, findPhone } from '../words/reach';
 
 export type Details = Omit<Contact, 'fullName'>;
 
-const LABELS = anyOf(inAnyLanguage(({ labels }) => labels.contact));
 /** "Email:", "(mobile)", "T:". */
-const LABEL = new RegExp(String.raw`(?<![a-zà-ÿ\d@./])\(?(?:${LABELS}(?: ?[:.]|\)|$|(?= ))|[emptw]:)`, 'gi');
+const LABEL = new RegExp(
+  String.raw`(?<![a-zà-ÿ\d@./])\(?(?:${anyIn('contactLabels')}(?: ?[:.]|\)|$|(?= ))|[emptw]:)`,
+  'gi',
+);
 /** A number under some other label is a passport's or a birthday. */
 const OTHER_NUMBER = /^[\p{L} .]{3,25}: ?\d[\d ./-]+$/u;
-const LOOSE_PUNCTUATION = /^[\s,;:/()–—-]+|[\s,;:/(–—-]+$/g;
 
 const bare = (link: string): string => link.replace(/^https?:\/\/(?:www\.)?|^www\.|\/$/g, '');
 
@@ -41,7 +44,7 @@ export class Collector {
     if (!/\bfax\b/i.test(rest) && !OTHER_NUMBER.test(rest.replace(LABEL, '')))
       rest = this.takeField('phone', rest, cell);
     if (!rest || this.takeHiddenLink(rest)) return '';
-    const unlabeled = rest.replace(LABEL, '').replace(LOOSE_PUNCTUATION, '');
+    const unlabeled = trimMarks(rest.replace(LABEL, ''));
     if (!hasWords(unlabeled) || this.takePlace(unlabeled, rest, cell)) return '';
     return rest === part ? part : unlabeled;
   }
@@ -84,8 +87,9 @@ export class Collector {
   private takePlace(text: string, withLabel: string, cell: Cell): boolean {
     const last = this.locationCell;
     if (last && Math.abs(cell.y - last.y) >= 2 * cell.size) return false;
-    const isAddress = isPostalAddress(text) || isPlace(text) || isUnlistedPlace(text);
-    if (!isAddress && !/^(?:address|location) ?:/i.test(withLabel)) return false;
+    const isAddress =
+      isPostalAddress(text) || (isPlace(text) && !text.startsWith('(')) || isUnlistedPlace(text);
+    if (!isAddress && !isOneOf(withLabel.split(':')[0]?.trim() ?? '', 'addressLabels')) return false;
     this.details.location += last ? `, ${text}` : text;
     if (!last) this.recorder.note('contact.location', [cell]);
     this.locationCell = cell;

@@ -1,15 +1,15 @@
+import { mentions, opensWith } from '../languages';
 import type { Cell } from '../layout/cells';
-import { SEPARATOR_GLYPHS } from '../layout/marks';
 import { cellsIn, replaceCells } from '../layout/rows';
+import { markAt } from '../marks/mark';
 import type { Recorder } from '../recorder';
 import type { SectionRows } from '../sections/split-sections';
-import { capitalizedShare } from '../words/letters';
+import { readsAsSentence } from '../words/letters';
+import { SEPARATOR_GLYPHS } from '../words/punctuation';
 import { digitsIn, findEmail, findPhone } from '../words/reach';
 import { Collector, type Details } from './collector';
 import { joinWrappedAddresses } from './wrapped-addresses';
 
-const CONTACT_HEADING =
-  /[ck]onta[ck]?t|coordonn|personal (?:details|info|data|part)|(?:da[dt]os|informa\S+) pe[rs]s|persönlich|zur person|^(?:details|info|links|profiles|social|online|address)/i;
 const SEPARATOR = new RegExp(` *[${SEPARATOR_GLYPHS}] *| +[/—~*] +`);
 const SPACED_PHONE = /(\(?\b\d{3}\)?) ?[·•–-] (\d{3}) ?[·•–-] (\d{4})\b/;
 /** Away from the other details, a shorter number may be anything. */
@@ -19,7 +19,8 @@ const LONGEST_LABEL = 12;
 function holdsDetails({ heading, kind, rows }: SectionRows): boolean {
   if (!heading) return kind === undefined;
   const isShortList = (kind === 'summary' || kind === undefined) && rows.length < 10;
-  return CONTACT_HEADING.test(heading) || (isShortList && rows.some(({ text }) => findEmail(text) === text));
+  const isAnnounced = mentions(heading, 'contactHeadings') || opensWith(heading, 'contactHeadingStarts');
+  return isAnnounced || (isShortList && rows.some(({ text }) => findEmail(text) === text));
 }
 
 const isSentence = ({ text }: Cell): boolean =>
@@ -27,7 +28,7 @@ const isSentence = ({ text }: Cell): boolean =>
   !SEPARATOR.test(text) &&
   !findEmail(text) &&
   / [a-z]+ [a-z]+ /.test(text) &&
-  capitalizedShare(text) < 0.5;
+  readsAsSentence(text);
 
 function strayPhoneIn(text: string): string | undefined {
   const phone = text.length < 40 && /\d\d/.test(text) ? findPhone(text) : undefined;
@@ -65,17 +66,19 @@ export function takeDetails(
 
   // Details also turn up in a footer, or under a heading that does not announce them.
   for (const section of sections) {
-    if ((details.email && details.phone) || holdsDetails(section) || /refer/i.test(section.heading)) continue;
+    if (
+      (details.email && details.phone) ||
+      holdsDetails(section) ||
+      mentions(section.heading, 'referenceHeadings')
+    )
+      continue;
     for (const cell of cellsIn(section.rows)) if (hasStrayDetail(cell, details)) takeFrom(cell);
   }
   const linked = !details.email && findEmail(hyperlinks.find((link) => link.startsWith('mailto:')) ?? '');
   if (linked) {
     details.email = linked;
-    recorder.doubts.push({
-      key: 'contact.email',
-      quote: linked,
-      message: 'This address is not printed on the page; a link leads to it.',
-    });
+    const message = 'This address is not printed on the page; a link leads to it.';
+    recorder.doubts.push(markAt('contact.email', linked, message));
   }
   return {
     details,

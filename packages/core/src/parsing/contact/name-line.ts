@@ -1,9 +1,10 @@
 // The ways in which a person's name shares its line with other things.
-import { anyOf, inAnyLanguage } from '../../resume';
+import { anyIn } from '../languages';
 import type { Cell } from '../layout/cells';
 import { isHeadingText } from '../words/headings';
 import { namesWork, wordsOf } from '../words/names';
 import { isPlace } from '../words/places';
+import { trimMarks } from '../words/punctuation';
 
 export interface NameLine {
   /** With any nickname or maiden name, and `plain` without. */
@@ -20,8 +21,7 @@ export interface NameLine {
 export const LONGEST_NAME = 50;
 
 const LEAD_IN = new RegExp(
-  String.raw`^(?:${anyOf(inAnyLanguage(({ labels }) => labels.name))} ?:|` +
-    String.raw`(?:r[ée]sum[ée]|cv|curr[ií]cul(?:o|um)(?: v[ií]tae)?|lebenslauf)(?: of| for| de| von| ?[:–—-]|(?<=vitae) )|(?:hi|hello),? I['’]?m) *`,
+  `^(?:${anyIn('nameLabels')} ?:|${anyIn('documentNames')}(?: ${anyIn('afterDocumentNames')} | ?[:–—-]|(?<=vitae) )|(?:hi|hello),? I['’]?m) *`,
   'i',
 );
 /** A separator, a bracket, an address, a number, or a comma other than that of "Jr." */
@@ -70,7 +70,7 @@ export function readNameLine({ text: whole, lead }: Cell): NameLine | undefined 
     return undefined;
 
   const letters = LETTERS_AFTER.exec(line.slice(name.length))?.[0] ?? '';
-  const rest = line.slice(name.length + letters.length).replace(/^[\s|•·,–—-]+/, '');
+  const rest = trimMarks(line.slice(name.length + letters.length));
   // A name given with its title is given in full form, and stays so.
   const isFullForm = /^(?:Dr|Prof)\b/i.test(name);
   const plain = isFullForm ? name + letters : name;

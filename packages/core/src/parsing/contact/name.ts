@@ -1,11 +1,12 @@
 import { countOf, flatMap } from '../../lists';
-import { isFunctionWord, wordSet } from '../../text';
-import { when } from '../when';
+import { isFunctionWord } from '../../text';
+import { mentions, setOf } from '../languages';
 import type { Cell } from '../layout/cells';
 import { cellsIn, replaceCells, type Row } from '../layout/rows';
 import { bodySizeOf } from '../layout/typesetting';
+import { when } from '../when';
 import { headingKindOf, isHeadingText } from '../words/headings';
-import { opensInLowerCase } from '../words/letters';
+import { countWords, opensInLowerCase } from '../words/letters';
 import { marksWork, namesWork, wordsOf } from '../words/names';
 import { isPlace } from '../words/places';
 import { findEmail } from '../words/reach';
@@ -25,10 +26,7 @@ interface Clues {
 const TOP_ROWS = 6;
 const ROWS_SEARCHED = 60;
 const SCORES = { enough: 2, sure: 3.5, mostFromWords: 5 };
-const TRADE_SURNAMES = wordSet(
-  'baker barber butcher carpenter church cook dean driver farmer foreman gardener head house painter pastor porter sergeant steward tailor',
-);
-const DOCUMENT_WORD = /\b(?:r[ée]sum[ée]|vitae|cv|template|name|address|birth|gender|nationality)(?![a-z])/i;
+const TRADE_SURNAMES = setOf('tradeSurnames');
 
 /** From the cell's size, its row's place in the flow, and any "Name:" before it. */
 const scoreSetting = ({ size, text }: Cell, index: number, { bodySize }: Clues): number =>
@@ -42,7 +40,7 @@ function scoreWords({ plain, line }: NameLine, { mailbox }: Clues): number {
   const words = wordsOf(plain);
   const inMailbox = countOf(words, ({ key }) => key.length > 2 && mailbox.includes(key));
   const namesOtherThing =
-    words.some((word) => marksWork(word) && !TRADE_SURNAMES.has(word.key)) || DOCUMENT_WORD.test(plain);
+    words.some((word) => marksWork(word) && !TRADE_SURNAMES.has(word.key)) || mentions(plain, 'wordsOfForms');
   const isSentence =
     plain.split(' ').some((word) => word.length > 2 && isFunctionWord(word)) || /\p{Ll}{3}\.$/u.test(plain);
   return (
@@ -64,15 +62,11 @@ function joinSplitName(rows: Row[], { bodySize }: Clues): Row[] {
   if (!top || !second || second.size < Math.max(large, 0.8 * top.size)) return rows;
   const surname = upToNameEnd(second.text);
   const whole = `${top.text} ${surname}`;
-  const isSurname =
-    !isHeadingText(second.text) &&
-    (surname.includes(' ')
-      ? second.size === top.size &&
-        wordsOf(whole).length < 5 &&
-        !namesWork(surname) &&
-        !DOCUMENT_WORD.test(whole)
-      : second.size === top.size || !namesWork(surname));
-  if (!isSurname || wordsOf(top.text).length > 2) return rows;
+  const isAlike = second.size === top.size;
+  const isSurname = surname.includes(' ')
+    ? isAlike && !namesWork(surname) && countWords(whole) < 5 && !mentions(whole, 'wordsOfForms')
+    : isAlike || !namesWork(surname);
+  if (!isSurname || isHeadingText(second.text) || wordsOf(top.text).length > 2) return rows;
   return replaceCells(rows, new Map<Cell, string>().set(top, `${top.text} ${second.text}`).set(second, ''));
 }
 
@@ -97,7 +91,7 @@ function topRowsOf(rows: Row[]): number {
   return heading < 0 ? TOP_ROWS : heading;
 }
 
-function isSetApart({ size, text }: Cell, { bodySize, mailbox }: Clues): boolean {
+function mayBeNameLowerDown({ size, text }: Cell, { bodySize, mailbox }: Clues): boolean {
   return size > 1.15 * bodySize || (text.length < LONGEST_NAME && (mailbox !== '' || announcesName(text)));
 }
 
@@ -115,7 +109,7 @@ function findName(flows: Row[][], clues: Clues) {
     const topRows = topRowsOf(rows);
     rows.slice(0, ROWS_SEARCHED).forEach(({ cells }, index) => {
       for (const cell of cells)
-        if (cell.page === 0 && cell.mark !== 'bullet' && (index < topRows || isSetApart(cell, clues)))
+        if (cell.page === 0 && cell.mark !== 'bullet' && (index < topRows || mayBeNameLowerDown(cell, clues)))
           weigh(cell, index);
     });
   }

@@ -1,5 +1,6 @@
 import { flatMap } from '../../lists';
 import type { Conventions } from '../conventions';
+import { mentions } from '../languages';
 import type { Row } from '../layout/rows';
 import { paragraphsOf, type Paragraph } from '../sections/paragraphs';
 import { capitalizedShare } from '../words/letters';
@@ -14,12 +15,15 @@ interface Preamble {
 const LONGEST_PHRASE = 110;
 const LONGEST_HEADLINE = 160;
 /** A year, an address, a label, or one word that is not a capitalized name. */
-const NO_HEADLINE = /\d{4}|@|:|^\S+$(?<!^\p{Lu}\p{L}+)/u;
+const NO_HEADLINE = /^\d|\d{4}|@|:|^\S+$(?<!^\p{Lu}\p{L}+)/u;
 
 const isProse = ({ text }: Paragraph): boolean =>
   text.startsWith('Seeking ') ||
   ((text.length > LONGEST_PHRASE || (text.length > 40 && text.endsWith('.'))) &&
     capitalizedShare(text) < 0.6);
+
+const mayBeHeadline = ({ mark, text }: Paragraph): boolean =>
+  !mark && !NO_HEADLINE.test(text) && !mentions(text, 'wordsOfForms');
 
 const opensWithTitle = ({ text }: Paragraph): boolean => isLikelyTitle(text.split(/ [|•·] | at /)[0] ?? '');
 
@@ -29,8 +33,7 @@ export function readPreamble(flows: Row[][], conventions: Conventions): Preamble
   const short = paragraphs.filter((paragraph) => !isProse(paragraph));
   const fits = short.filter(({ text, mark }) => text.length <= LONGEST_HEADLINE && mark !== 'bullet');
   const headline =
-    fits.find(opensWithTitle) ??
-    fits.find((line) => line === paragraphs[0] && !line.mark && !NO_HEADLINE.test(line.text));
+    fits.find(opensWithTitle) ?? fits.find((line) => line === paragraphs[0] && mayBeHeadline(line));
   return {
     headline,
     summary: paragraphs.filter(isProse),

@@ -1,10 +1,11 @@
 import { lookAlike, revised } from '../layout/cells';
 import { firstCellOf, rowOf, type Row } from '../layout/rows';
 import { hasRange, periodsOf } from '../words/dates';
+import { readJobSentence } from '../words/job-sentence';
 import { capitalizedShare } from '../words/letters';
-import { opensWithVerb } from '../words/verbs';
 import { isTitle } from '../words/names';
-import { headPeriodsOf, readJobSentence } from './head-text';
+import { opensWithVerb } from '../words/verbs';
+import { headPeriodsOf } from './head-text';
 import { FIELD_LABEL } from './labels';
 import type { Reader } from './reader';
 

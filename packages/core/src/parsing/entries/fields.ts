@@ -1,9 +1,11 @@
-import { sum } from '../../lists';
+import { flatMap, sum } from '../../lists';
 import { namesCareerBreak } from '../../resume';
-import { when } from '../when';
+import { closesWith, opensWith } from '../languages';
 import { lookAlike } from '../layout/cells';
-import { capitalizedShare, opensInLowerCase } from '../words/letters';
+import { when } from '../when';
+import { capitalizedShare, opensInLowerCase, readsAsSentence } from '../words/letters';
 import { hasPlaceholder } from '../words/names';
+import { splitBrackets } from '../words/punctuation';
 import { isContract } from './head-text';
 import { pieceWith, type Head, type Piece } from './pieces';
 import { isUnlistedTown, settlePlaces } from './places';
@@ -44,11 +46,14 @@ function orderHabitsOf(all: Piece[][], reader: Reader): (names: Piece[]) => numb
   return (names) => (byShape.get(shapeOf(names)) ?? 0) + overall / 4;
 }
 
-function nameAlone(name: Piece, reader: Reader): Naming {
+/** A name with no mark of a title, over an entry that is only a title, is their employer. */
+function nameAlone(name: Piece, next: Piece[], reader: Reader): Naming {
   const lean = leanOf(name, reader);
-  if (lean < 0 && reader.kind !== 'projects' && reader.kind !== 'certificates')
-    return { title: undefined, organization: name, sure: true };
-  return { title: name, organization: undefined, sure: lean > 0.5 || !reader.isWork };
+  const headsTitle =
+    reader.isWork && lean < 0.5 && next.length === 1 && next.every((title) => leanOf(title, reader) >= 0.5);
+  const isOrganization =
+    headsTitle || (lean < 0 && reader.kind !== 'projects' && reader.kind !== 'certificates');
+  return isOrganization ? { organization: name, sure: true } : { title: name, sure: true };
 }
 
 /** What speaks against a name being either field: coming late, trailing a place, or being a sentence. */
@@ -57,8 +62,12 @@ function costOf(name: Piece, index: number, names: Piece[], places: Piece[]): nu
     name.position > 0 &&
     places.some(({ cell }) => cell === name.cell) &&
     names.every((other) => other === name || other.cell !== name.cell);
-  const isSentence = name.text.length > 30 && capitalizedShare(name.text) < 0.5;
-  return 0.2 * index + 0.2 * Math.ceil(name.position) + when(trailsPlace, 1) + when(isSentence, 0.8);
+  return (
+    0.2 * index +
+    0.2 * Math.ceil(name.position) +
+    when(trailsPlace, 1) +
+    when(readsAsSentence(name.text), 0.8)
+  );
 }
 
 function namePair(names: Piece[], places: Piece[], habit: number, reader: Reader): Naming {
@@ -73,47 +82,25 @@ function namePair(names: Piece[], places: Piece[], habit: number, reader: Reader
     lean: leanOf(name, reader),
     cost: costOf(name, index, names, places),
   }));
-  let best: Naming = { sure: false };
-  let bestScore = -Infinity;
-  let runnerUp = -Infinity;
-  for (const title of options)
-    for (const organization of options) {
-      const evidence =
-        title.lean - organization.lean + (title.index < organization.index ? titleFirst : -titleFirst);
-      const score = evidence - title.cost - organization.cost;
-      if (title === organization) continue;
-      runnerUp = Math.max(runnerUp, Math.min(score, bestScore));
-      if (score <= bestScore) continue;
-      best = { title: title.name, organization: organization.name, sure: evidence >= 0.8 };
-      bestScore = score;
-    }
-  return { ...best, sure: best.sure && bestScore - runnerUp > NARROW_MARGIN };
+  const pairs = flatMap(options, (title) =>
+    options
+      .filter((other) => other !== title)
+      .map((organization) => {
+        const evidence =
+          title.lean - organization.lean + Math.sign(organization.index - title.index) * titleFirst;
+        return { title, organization, evidence, score: evidence - title.cost - organization.cost };
+      }),
+  );
+  const [best, runnerUp] = pairs.sort((a, b) => b.score - a.score);
+  if (!best || !runnerUp) return { sure: false };
+  const sure = best.evidence >= 0.8 && best.score - runnerUp.score > NARROW_MARGIN;
+  return { title: best.title.name, organization: best.organization.name, sure };
 }
 
-/** A name with no mark of a title, over an entry that is only a title, is their employer. */
-function asEmployerOf(next: Head | undefined, naming: Naming, reader: Reader): Naming {
+function fieldsOf({ places, asides, dates }: Head, names: Piece[], naming: Naming): Fields {
   const { title, organization, sure } = naming;
-  const nextName = next?.names.length === 1 ? next.names[0] : undefined;
-  if (!reader.isWork || !title || organization || !nextName) return naming;
-  const isEmployer = leanOf(title, reader) < 0.5 && leanOf(nextName, reader) >= 0.5;
-  return isEmployer ? { title: undefined, organization: title, sure } : naming;
-}
-
-function fieldsOf(
-  { places, asides, dates }: Head,
-  names: Piece[],
-  { title, organization, sure }: Naming,
-): Fields {
   const others = names.filter((name) => name !== title && name !== organization);
-  return {
-    title,
-    organization,
-    sure,
-    places,
-    asides: others.concat(asides),
-    dates,
-    employerPlaces: undefined,
-  };
+  return { title, organization, sure, places, asides: others.concat(asides), dates };
 }
 
 /** "Quill Press, Whitby": what follows an organization's comma, and is no part of a name, is its town. */
@@ -121,9 +108,9 @@ function withoutTown(fields: Fields): Fields {
   const { organization, places } = fields;
   if (!organization?.text.includes(', ')) return fields;
   const [, name, town] = /^(.+), ([^,]+)$/.exec(organization.text) ?? [];
+  if (!name || !town || !isUnlistedTown(town)) return fields;
   // "University of Nevada, Reno" is one name.
-  if (!name || !town || !isUnlistedTown(town) || /^University of|Institute of Technology$/i.test(name))
-    return fields;
+  if (opensWith(name, 'schoolsWithCampuses') || closesWith(name, 'schoolsWithCampuses')) return fields;
   if (places.some(({ cell, text }) => cell !== organization.cell || text.includes(','))) return fields;
   return {
     ...fields,
@@ -135,17 +122,10 @@ function withoutTown(fields: Fields): Fields {
 /** "Orlop Marine Works (OMW)" and "Quill (a small press)": the brackets remark on the name and are no part of it. */
 function withoutRemark(fields: Fields): Fields {
   const { organization, asides } = fields;
-  if (!organization?.text.endsWith(')')) return fields;
-  const [, name, remark] = /^(.+) \(([^()]+)\)$/.exec(organization.text) ?? [];
-  if (!name || !remark) return fields;
+  const { before: name, inside: remark } = splitBrackets(organization?.text ?? '');
+  if (!organization || !name || !remark) return fields;
   const isInitials = remark === name.replace(/\P{Lu}/gu, '');
-  if (
-    !isInitials &&
-    capitalizedShare(remark) > 0.5 &&
-    !opensInLowerCase(remark) &&
-    !remark.includes(':') &&
-    !isContract(remark)
-  )
+  if (!isInitials && capitalizedShare(remark) > 0.5 && !opensInLowerCase(remark) && !isContract(remark))
     return fields;
   return {
     ...fields,
@@ -161,14 +141,8 @@ function sharesEmployer(
   reader: Reader,
 ): boolean {
   const name = names.length === 1 ? names[0] : undefined;
-  if (
-    !organization ||
-    !name ||
-    namesCareerBreak(name.text) ||
-    hasPlaceholder(organization.text) ||
-    leanOf(name, reader) < 0
-  )
-    return false;
+  if (!organization || !name || leanOf(name, reader) < 0) return false;
+  if (namesCareerBreak(name.text) || hasPlaceholder(organization.text)) return false;
   if (lookAlike(name.cell, organization.cell) && leanOf(name, reader) === 0 && name.cell.origin !== 'text')
     return false;
   // An employer's own dates span those of its titles.
@@ -185,16 +159,14 @@ function underEmployerOf(above: Fields, { names, places, asides, dates }: Head):
   const { organization } = above;
   const employerPlaces =
     above.employerPlaces ?? above.places.filter(({ line }) => line === organization?.line);
-  const ownPlaces = places.length > 0 ? places : employerPlaces;
-  // The dates may stand with the employer, over its only title.
-  const ownDates = dates ?? (above.title ? undefined : above.dates);
   return {
     title: names[0],
     organization,
     sure: true,
-    places: ownPlaces,
+    places: places.length > 0 ? places : employerPlaces,
     asides,
-    dates: ownDates,
+    // The dates may stand with the employer, over its only title.
+    dates: dates ?? (above.title ? undefined : above.dates),
     employerPlaces,
   };
 }
@@ -211,7 +183,7 @@ export function assignFields(read: Head[], reader: Reader): Fields[] {
     const names = separated[i] ?? [];
     const naming =
       names[0] && !names[1]
-        ? asEmployerOf(heads[i + 1], nameAlone(names[0], reader), reader)
+        ? nameAlone(names[0], heads[i + 1]?.names ?? [], reader)
         : namePair(names, head.places, habitOf(names), reader);
     all.push(withoutRemark(withoutTown(fieldsOf(head, names, naming))));
   });

@@ -1,12 +1,11 @@
 import { countOf, maxBy } from '../../lists';
-import { when } from '../when';
 import { lookAlike } from '../layout/cells';
+import { when } from '../when';
 import { shareOf } from '../words/dates';
 import { hasPlaceholder, LIKELY_ORGANIZATION } from '../words/names';
 import { isKnownPlace, splitPlace } from '../words/places';
 import { isLink } from '../words/reach';
 import { HEAD_SCORE, type JudgedLine } from './head-lines';
-import { isAside } from './head-text';
 import { FIELD_LABEL, isPostDetail, LIST_LABEL } from './labels';
 import type { Reader } from './reader';
 import { holdsTitle, isDated, isTrailer, MOST_HEAD_LINES, spaceAbove, splitHead } from './split-head';
@@ -44,7 +43,7 @@ function isNeighbor(lines: JudgedLine[], i: number, { head }: EntryLines): boole
 /** At a hyphen, at a comma, or within a town's name. */
 const breaksOff = (above: string, text: string): boolean =>
   /(?:\p{L}-|,)$/u.test(above) ||
-  (/, \p{Lu}\p{Ll}+$/u.test(above) && isKnownPlace(`${above.split(', ').at(-1)} ${text.split(',', 1)[0]}`));
+  (above.includes(', ') && isKnownPlace(`${above.split(', ').at(-1)} ${text.split(',', 1)[0]}`));
 
 /** Whether `line` holds the last words of a head that broke off. */
 const endsHead = ({ mark, text }: JudgedLine, { head, body }: EntryLines): boolean =>
@@ -86,13 +85,13 @@ function isUndatedEntry(
   const hasOrganization = head.some(
     ({ text }) => reader.organization(text) >= LIKELY_ORGANIZATION || splitPlace(text).place,
   );
-  const isSetApart = spaceAbove(first) > 0.5 * first.size || first.headScore >= 3.5;
+  const standsOut = spaceAbove(first) > 0.5 * first.size || first.headScore >= 3.5;
   const leadsDatedTitle = next?.head.length === 1 && next.head.every(isDated);
   const evidence =
-    when(looksFirst, model.slice(1).some((line) => first.size > 1.15 * line.size) ? 2 : 1) +
+    when(looksFirst, 1) +
     when(hasTitle, 1) +
     when(hasOrganization, 1) +
-    when(isSetApart, 0.5) +
+    when(standsOut, 0.5) +
     when(head.length > 1 || first.text.includes(' | '), 0.5) +
     when(leadsDatedTitle, 0.5);
   const jobsAreDated = model.slice(0, MOST_HEAD_LINES).some(isDated);
@@ -110,30 +109,21 @@ const isOnlyDates = (head: JudgedLine[]): boolean =>
       (line.period && shareOf(line.period, line.text.replace(FIELD_LABEL, '')) > 0.8) || isTrailer(line),
   );
 
-/** Lines above a head's date that belong to the entry before: those cut off by a wider gap than any below them. */
+/** Lines above a head's title or date that belong to the entry before: those cut off by a wider gap than any below them. */
 function strayCount({ head, body }: EntryLines, model: JudgedLine[], reader: Reader): number {
   const upToDate = head.slice(0, head.findIndex(isDated) + 1);
   if (upToDate.length < 2) return 0;
-  // A title among them is an entry of its own, which `splitHead` will part.
-  const named = upToDate.findIndex((line) => holdsTitle(line, reader) || isAside(line.text));
-  const isNamedAbove = named >= 0 && named < upToDate.length - 1;
-  if (isNamedAbove) {
-    const [title, above] = [upToDate[named] as JudgedLine, upToDate[named - 1]];
-    const isCutOff =
-      above &&
-      title.pitch !== undefined &&
-      spaceAbove(title) >
-        Math.max(...upToDate.filter((line) => line !== title).map(spaceAbove)) + title.size / 2;
-    return isCutOff && !isAside(title.text) ? named : 0;
-  }
-  // So do those above a line that is set as the section's first head opens.
-  const opening = upToDate.slice(0, -1).findIndex((line) => lookAlike(line, model[0] ?? line));
-  const isOwnLook = body.every((line) => !lookAlike(line, model[0] ?? line));
-  if (opening >= 0 && isOwnLook && !isDated(model[0] as JudgedLine)) return opening;
   const gapAbove = (line: JudgedLine) =>
     Math.min(spaceAbove(line), 3 * line.size) + when(line === head[0], 0.4 * line.size);
   const start = maxBy(upToDate, gapAbove);
   const cutOff = start?.pitch === undefined ? 0 : upToDate.indexOf(start);
+  // A title above the gap is an entry of its own, which `splitHead` will part.
+  const title = upToDate.slice(0, -1).find((line) => holdsTitle(line, reader));
+  if (title) return when(title === start, cutOff);
+  // A line that is set as the section's first head opens also cuts off those above it.
+  const opensAsModel = (line: JudgedLine) => lookAlike(line, model[0] ?? line);
+  const opening = upToDate.slice(0, -1).findIndex(opensAsModel);
+  if (opening >= 0 && !body.some(opensAsModel) && !isDated(model[0] as JudgedLine)) return opening;
   return Math.max(cutOff, countOf(upToDate, (line) => !isTrailer(line)) - MOST_LINES_UP_TO_DATES);
 }
 

@@ -1,21 +1,17 @@
 import { commonest, countOf, flatMap } from '../../lists';
 import { mayHoldDate, namesCareerBreak, type Period } from '../../resume';
-import { when } from '../when';
+import { closesWith, mentions } from '../languages';
 import { styleOf } from '../layout/cells';
 import type { Paragraph } from '../sections/paragraphs';
+import { when } from '../when';
 import { shareOf } from '../words/dates';
-import { capitalizedShare, opensInLowerCase } from '../words/letters';
-import {
-  CERTAIN,
-  hasPlaceholder,
-  isLikelyTitle,
-  LIKELY_ORGANIZATION,
-  organizationEvidence,
-  wordsOf,
-} from '../words/names';
+import { readJobSentence } from '../words/job-sentence';
+import { capitalizedShare, countWords, opensInLowerCase, readsAsSentence } from '../words/letters';
+import { CERTAIN, hasPlaceholder, isLikelyOrganization, isLikelyTitle, wordsOf } from '../words/names';
+import { labelOf, namesIn } from '../words/punctuation';
 import { isLink } from '../words/reach';
 import { opensWithVerb } from '../words/verbs';
-import { headPeriodsOf, isAside, readJobSentence } from './head-text';
+import { headPeriodsOf, isAside } from './head-text';
 import { FIELD_LABEL, LIST_LABEL } from './labels';
 import type { Reader } from './reader';
 
@@ -40,10 +36,8 @@ const PLAINLY_DESCRIPTION = -10;
 
 const LONGEST_HEAD = 220;
 const FEW_WORDS = 8;
-const ABBREVIATION = /\b(?:inc|ltd|co|corp|llc|jr|sr|dept|[a-z]\.[a-z])\.$/i;
 /** A link or a remark in brackets says nothing of what the rest of the line is. */
 const REMARK = /(?<=\S )(?:\([^()]*\)|(?:https?:|www\.)\S+)/g;
-const OTHER_LABEL = /^[\p{L} &/]{3,30}: ./u;
 
 /** The texts of a paragraph's cells, or its whole text where it wrapped. */
 export const textsOf = ({ cells, text, rows }: Paragraph): string[] =>
@@ -69,18 +63,17 @@ function scoreCase(capitalized: number, words: number): number {
 
 /** Five things or more, unless they are the partners of a firm. */
 const isList = (text: string): boolean =>
-  /,[^,]*,[^,]*,[^,]*,/.test(text) &&
-  !wordsOf(text).some(({ isLegalForm, key }) => isLegalForm && key.length > 2);
+  text.split(',').length > 4 && !wordsOf(text).some(({ isLegalForm, key }) => isLegalForm && key.length > 2);
 
 function scorePunctuation(text: string, period: Period | undefined): number {
   const ending = when(
-    /[.;]$/.test(text) &&
-      !ABBREVIATION.test(text) &&
+    /(?<!\b[a-z]\.[a-z])\.$|;$/i.test(text) &&
+      !closesWith(text, 'abbreviations') &&
       !(text.includes(', ') && capitalizedShare(text) === 1 && isLikelyTitle(text)),
     -2,
   );
   if (period) return ending;
-  return ending + (text.endsWith(':') ? -3 : when(OTHER_LABEL.test(text), -2.5)) + when(isList(text), -2);
+  return ending + (text.endsWith(':') ? -3 : when(labelOf(text), -2.5)) + when(isList(text), -2);
 }
 
 function scoreNames(text: string, capitalized: number, reader: Reader): number {
@@ -88,7 +81,7 @@ function scoreNames(text: string, capitalized: number, reader: Reader): number {
     reader.kind === 'education' &&
     (capitalized > 0.5 || (wordsOf(text)[0]?.isDegree && text.length < 70)) &&
     reader.title(text) + reader.organization(text.slice(0, 40)) > 0;
-  const namesEither = reader.title(text) === CERTAIN || organizationEvidence(text) >= LIKELY_ORGANIZATION;
+  const namesEither = reader.title(text) === CERTAIN || isLikelyOrganization(text);
   return when(namesStudy, 2.5) + (hasPlaceholder(text) ? 3 : when(namesEither, 1));
 }
 
@@ -96,11 +89,11 @@ function scoreWords({ text, period }: JudgedLine, reader: Reader, isCaseless: bo
   if (FIELD_LABEL.test(text) || (period && (readJobSentence(text) || namesCareerBreak(text)))) return 5;
   if (isLink(text) || isAside(text)) return HEAD_SCORE;
   if (LIST_LABEL.test(text)) return 2 * DESCRIPTION_SCORE;
-  const bare = /[(:]|www\./.test(text) ? text.replace(REMARK, '') : text;
+  const bare = text.replace(REMARK, '');
+  if (!period && countWords(bare) > 2 * FEW_WORDS && readsAsSentence(bare)) return 3 * DESCRIPTION_SCORE;
   const words = countOf(wordsOf(bare), ({ isNumber }) => !isNumber);
   // Other languages write a title in sentence case, with its noun first.
-  const isTitleFirst =
-    words <= 12 && wordsOf(bare)[0]?.isRole && / (?:de|del|du|d[’']|d[oa]|en|em|chez)\b/.test(bare);
+  const isTitleFirst = words <= 12 && wordsOf(bare)[0]?.isRole && mentions(bare, 'nounFirstJoints');
   const capitalized = isTitleFirst || (isCaseless && words <= FEW_WORDS) ? 1 : capitalizedShare(bare);
   return (
     when(period, period?.isRange ? 3.5 : 2) +
@@ -127,7 +120,6 @@ const datesAPost = ({ text, cells }: Paragraph, period: Period): boolean =>
   period.isRange ||
   cells.length > 1 ||
   shareOf(period, text) > 0.5 ||
-  text.includes('|') ||
   hasPlaceholder(text) ||
   isLikelyTitle(text);
 
@@ -142,7 +134,7 @@ function firstLookAt(paragraph: Paragraph): JudgedLine {
 
 /** Two names and their dates, on one line. */
 const isWholeHead = (line?: JudgedLine): boolean =>
-  line?.period !== undefined && line.text.split(/,| [-–|] | at /).length > 2;
+  line?.period !== undefined && namesIn(line.text).length > 2;
 
 function habitsOf(lines: JudgedLine[], reader: Reader): Habits {
   const undated = lines.filter(({ period }) => !period);

@@ -1,33 +1,27 @@
 import { countOf } from '../../lists';
-import { anyOf, inAnyLanguage } from '../../resume';
+import { anyIn } from '../languages';
 import { lookAlike, revised } from '../layout/cells';
 import { rowOf, type Row } from '../layout/rows';
 import { hasPlaceholder } from '../words/names';
-
-const LONGEST_LABEL = 40;
-const labelsOf = (kind: 'title' | 'organization' | 'when' | 'list') =>
-  anyOf(inAnyLanguage(({ labels }) => labels[kind]));
+import { withoutColon } from '../words/punctuation';
 
 /** "Employer: …". The first group is set for a title and the second for an organization. */
 export const FIELD_LABEL = new RegExp(
-  `^(?:(${labelsOf('title')})|(${labelsOf('organization')})|${labelsOf('when')}(?: \\(from ?[-–] ?to\\))?)(?: ?:-?|(?<!name) [-–] ) *`,
+  `^(?:(${anyIn('titleLabels')})|(${anyIn('organizationLabels')})|${anyIn('dateAndPlaceLabels')}(?: \\(from ?[-–] ?to\\))?)(?: ?:-?|(?<!name) [-–] ) *`,
   'i',
 );
 
 /** "Key achievements:" introduces the bullets below it and says nothing itself. */
 export const LIST_LABEL = new RegExp(
-  `^(?:(?:key|main|major|selected|notable|job|core|my|principales?|roles? ?(?:and|&|/)|[a-z]+(?= [a-z]+:$)) ?)?${labelsOf('list')}` +
-    `(?:(?:, | ?(?:and|&|/) ?)[a-z]+(?: skills)?){0,2}(?: included?| principales)? ?[:-]{0,2}$`,
+  `^(?:(?:${anyIn('listQualifiers')}|[a-z]+(?= [a-z]+:$)) ?)?${anyIn('listLabels')}` +
+    `(?:(?:, | ?(?:and|&|/) ?)[a-z]+(?: skills)?){0,2}(?: ${anyIn('listLabelEnds')})? ?[:-]{0,2}$`,
   'i',
 );
 
-const POST_DETAIL =
-  /^(?:salary|(?:average )?hours(?: per |\/)week|series|pay plan|supervisor|okay to contact[\w ]*|(?:may )?contact|reference|reasons? (?:for|of) leaving|last drawn(?: salary)?) ?:/i;
+const POST_DETAIL = new RegExp(`^${anyIn('postLabels')} ?:`, 'i');
 
 /** What a government form asks about a post. It is kept, but is no account of the work. */
 export const isPostDetail = (text: string): boolean => text.length < 90 && POST_DETAIL.test(text);
-
-export const withoutColon = (label: string): string => label.replace(/ ?:$/, '');
 
 /** Whether `text` is a field's label and nothing more. */
 export function isFieldLabel(text: string): boolean {
@@ -39,7 +33,7 @@ export function isFieldLabel(text: string): boolean {
 export function joinLabel(row: Row, index: number, rows: Row[]): Row {
   const label = row.cells[0];
   const value = row.cells[1];
-  if (!label || !value || label.text.length > LONGEST_LABEL) return row;
+  if (!label || !value) return row;
   if (LIST_LABEL.test(label.text)) return rowOf(row.cells.slice(1), row);
   // In a form, whatever stands among the labels that we know is one too.
   const isKnown = ({ cells: [other, beside] }: Row) =>

@@ -5,7 +5,7 @@ import { leftEdgeOf } from '../layout/geometry';
 import { crosses, likelyGutters } from '../layout/gutters';
 import { cellsIn, firstCellOf, lastCellOf, rowOf, type Row } from '../layout/rows';
 import { LONGEST_DATE } from '../words/dates';
-import { capitalizedShare } from '../words/letters';
+import { capitalizedShare, readsAsSentence, startsLow } from '../words/letters';
 import { belongsTo, holdsDate, pile } from './margin-stack';
 import type { Reader } from './reader';
 import { joinDate } from './wrapped-dates';
@@ -26,11 +26,9 @@ interface Lifted {
 
 const isRunningText = ({ mark, text }: Cell): boolean =>
   mark === 'bullet' ||
-  /^\p{Ll}+\b/u.test(text) ||
-  (text.endsWith('.') &&
-    /\p{Ll}{3}\.$/u.test(text) &&
-    (capitalizedShare(text) < 0.8 || !text.includes(' '))) ||
-  (text.length > 20 && capitalizedShare(text) < 0.5);
+  startsLow(text) ||
+  (/\p{Ll}{3}\.$/u.test(text) && (capitalizedShare(text) < 0.8 || !text.includes(' '))) ||
+  readsAsSentence(text);
 
 /** Where the entries' own text starts, if their dates stand in a narrow margin to its left. */
 function findLeftGutter(rows: Row[], left: number): number | undefined {
@@ -45,10 +43,9 @@ function findLeftGutter(rows: Row[], left: number): number | undefined {
   const isClear = (gutter: number) =>
     countOf(cells, (cell) => crosses(cell, gutter) && !(cell.mark && cell.origin === 'text')) <=
     rows.length / 10;
-  const partsARow = (gutter: number) => rows.some((row) => row.x < gutter && lastCellOf(row).x >= gutter);
   return likelyGutters(cells, { leastShared: 1 })
     .sort((a, b) => a - b)
-    .find((gutter) => gutter <= farthest && hasDatesBefore(gutter) && isClear(gutter) && partsARow(gutter));
+    .find((gutter) => gutter <= farthest && hasDatesBefore(gutter) && isClear(gutter));
 }
 
 /** The row's cell in the margin, if it has one. */

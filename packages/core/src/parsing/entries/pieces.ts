@@ -1,23 +1,17 @@
 import { flatMap } from '../../lists';
 import { findPeriods, type Period } from '../../resume';
 import type { Conventions } from '../conventions';
+import { anyIn } from '../languages';
 import type { Cell } from '../layout/cells';
-import { SEPARATOR_GLYPHS } from '../layout/marks';
 import type { Paragraph } from '../sections/paragraphs';
+import { readJobSentence } from '../words/job-sentence';
 import { hasWords } from '../words/letters';
 import { nameWordOf } from '../words/name-words';
 import { hasPlaceholder, isLikelyTitle, TEMPLATE_NAME } from '../words/names';
-import { isPlace, isStreetAddress, mayBeTown, splitPlace } from '../words/places';
-import { isLink } from '../words/reach';
-import {
-  DASH,
-  headPeriodsOf,
-  isContract,
-  isGrade,
-  readJobSentence,
-  trimPiece,
-  withoutDuration,
-} from './head-text';
+import { isPlace, isStreetAddress, splitPlace } from '../words/places';
+import { DASH, SEPARATOR_GLYPHS, splitBrackets } from '../words/punctuation';
+import { isWebAddress } from '../words/reach';
+import { headPeriodsOf, isContract, isGrade, trimPiece, withoutDuration } from './head-text';
 import { FIELD_LABEL, isPostDetail } from './labels';
 import { unwrapHead } from './unwrap-head';
 
@@ -52,12 +46,11 @@ export interface Head {
 type Field = Pick<Piece, 'text' | 'role'>;
 
 const SEPARATOR = new RegExp(`[${SEPARATOR_GLYPHS}]| // `);
+const OPENING_AT = new RegExp(`^${anyIn('at')} (?=\\p{Lu})|^@ `, 'u');
 const BEFORE_PLACE = new RegExp(`${DASH.source}|(?<=\\p{Ll}{4}\\.) | / `, 'u');
 
 /** "Acme, Reno, NV, Cook". */
 const PLACE_WITHIN = /^(?:(.+), )??([^,]+, [A-Z]{2})(?:,| ?[-–—]) ?(.+)$/;
-/** "Acme, Whitby — Cook". */
-const TOWN_BEFORE_DASH = /^([^,]+), ([^,—]+?) ?— ?(.+)$/;
 
 /** Part of a piece, or the same piece in other words. */
 export const pieceWith = ({ cell, line, position, role }: Piece, text: string): Piece => ({
@@ -68,55 +61,38 @@ export const pieceWith = ({ cell, line, position, role }: Piece, text: string): 
   role,
 });
 
-const isWebAddress = (text: string): boolean => isLink(text) && /^(?:http|www)|\//.test(text);
+/** Takes apart a piece that holds a link, the terms of a contract, or a place between its two names. */
+function partsOf(text: string): string[] | undefined {
+  const link = text.lastIndexOf(' http');
+  if (link > 0) return [text.slice(0, link), text.slice(link + 1)];
+  const { before, inside } = splitBrackets(text);
+  if (before && inside.length >= 20 && isContract(inside)) return [before, inside];
+  const [, ahead = '', place = '', behind] = (text.includes(', ') && PLACE_WITHIN.exec(text)) || [];
+  return behind && isPlace(place) && isLikelyTitle(behind) ? [ahead, place, behind] : undefined;
+}
 
 /** Takes places off the end of a piece, across dashes: "Nexus – Reno, NV". */
 function addPiece(head: Head, piece: Piece): void {
-  const { text } = piece;
+  const { text, position } = piece;
   if (!hasWords(text)) return;
   if (isContract(text) || isGrade(text) || isWebAddress(text) || isPostDetail(text))
     return void head.asides.push(piece);
-  const link = text.includes(' http') ? text.lastIndexOf(' http') : 0;
-  if (link)
-    return [text.slice(0, link), text.slice(link + 1)].forEach((part) =>
-      addPiece(head, pieceWith(piece, part)),
-    );
   if (isStreetAddress(text)) return void head.places.push(piece);
-  const [, post, terms] = (text.endsWith(')') && /^(.+?) ?\(([^()]{20,})\)$/.exec(text)) || [];
-  if (post && terms && isContract(terms))
-    return [post, terms].forEach((part) => addPiece(head, pieceWith(piece, part)));
+  const parts = partsOf(text);
+  if (parts)
+    return parts.forEach((part, i) => addPiece(head, { ...piece, text: part, position: position + i / 4 }));
 
-  const [, ahead = '', middle, behind] =
-    (text.includes(', ') && (PLACE_WITHIN.exec(text) ?? TOWN_BEFORE_DASH.exec(text))) || [];
-  if (
-    middle &&
-    behind &&
-    (isPlace(middle) || (mayBeTown(middle) && !isLikelyTitle(ahead))) &&
-    isLikelyTitle(behind)
-  ) {
-    addPiece(head, pieceWith(piece, ahead));
-    head.places.push(pieceWith(piece, middle));
-    addPiece(head, { ...pieceWith(piece, behind), position: piece.position + 0.5 });
-    return;
-  }
-
-  const tail = /[-–—./]/.test(text) ? (text.split(BEFORE_PLACE).at(-1) ?? '') : text;
+  const tail = text.split(BEFORE_PLACE).at(-1) ?? '';
   const opening = text.slice(0, text.length - tail.length);
   const before = trimPiece(opening);
   if (before && (isContract(tail) || isPlace(tail) || (before.includes(',') && splitPlace(before).place))) {
     addPiece(head, pieceWith(piece, before));
-    return addPiece(head, { ...pieceWith(piece, tail), position: piece.position + 1 });
+    return addPiece(head, { ...piece, text: tail, position: position + 1 });
   }
   const { rest, place } = splitPlace(tail);
   // "College Park, MD": a bare noun names no employer.
-  if (
-    place &&
-    !opening &&
-    /^\p{L}+ ?$/u.test(rest) &&
-    !tail.startsWith(`${rest.trim()},`) &&
-    nameWordOf(rest.trim()).isOrganization
-  )
-    return void head.places.push(piece);
+  const isBareNoun = place && !opening && !rest.includes(' ') && tail.startsWith(`${rest} `);
+  if (isBareNoun && nameWordOf(rest).isOrganization) return void head.places.push(piece);
   const name = trimPiece(opening + rest);
   if (name) head.names.push(pieceWith(piece, name));
   if (place) head.places.push(pieceWith(piece, trimPiece(place)));
@@ -124,8 +100,8 @@ function addPiece(head: Head, piece: Piece): void {
 
 function fieldOf(written: string): Field {
   const text = written.trim();
-  const label = /[:–-]/.test(text) ? FIELD_LABEL.exec(`${text} `) : null;
-  const at = /^(?:at|[Cc]hez|bei) (?=\p{Lu})|^@ /u.exec(text)?.[0];
+  const label = FIELD_LABEL.exec(`${text} `);
+  const at = OPENING_AT.exec(text)?.[0];
   if (at) return { text: text.slice(at.length), role: 'organization' };
   if (/ (?:at|@)$/.test(text)) return { text: text.replace(/ \S+$/, ''), role: 'title' };
   if (!label) return { text, role: text === 'Company Name' ? 'organization' : undefined };

@@ -2,7 +2,8 @@
 import { flatMap } from '../../lists';
 import { isLegalForm, namesWork } from '../words/names';
 import { isCountryOrCity, isKnownPlace, isTownShaped } from '../words/places';
-import { DASH, hasDash, trimPiece } from './head-text';
+import { DASH } from '../words/punctuation';
+import { trimPiece } from './head-text';
 import { pieceWith, type Head, type Piece } from './pieces';
 import type { Reader } from './reader';
 import { splitName } from './split-name';
@@ -17,12 +18,12 @@ const namesBoth = (names: Piece[], reader: Reader): boolean =>
   names.length > 1 || (names[0] !== undefined && (splitName(names[0], reader)?.strength ?? 0) > 0);
 
 const followsDash = ({ text, cell }: Piece): boolean =>
-  hasDash(cell.text) && cell.text.split(DASH).some((part, i) => i > 0 && part.startsWith(text));
+  cell.text.split(DASH).some((part, i) => i > 0 && part.startsWith(text));
 
 /** The end of `name` that stands where other entries have their places: after a dash, or as a piece of its own. */
 function usualPlaceIn(name: Piece, usual: Piece[]): string {
   const isDashed =
-    hasDash(name.text) && usual.some((place) => place.line === name.line && followsDash(place));
+    DASH.test(name.text) && usual.some((place) => place.line === name.line && followsDash(place));
   const tail = isDashed ? name.text.split(DASH).at(-1) : '';
   return tail || (usual.some((place) => inOneSlot(place, name)) ? name.text : '');
 }
@@ -43,16 +44,7 @@ function withUsualPlace(head: Head, usual: Piece[], reader: Reader): Head {
 /** "Acme, India" looks like a town and its country, until the head is found to have no other organization. */
 function withOrganizationBack(head: Head, reader: Reader): Head {
   const place = head.places[0];
-  if (
-    !place ||
-    place.position > 0 ||
-    (place.cell === head.dates?.cell &&
-      head.dates.period.start === 0 &&
-      place.line === 0 &&
-      head.names[0]?.line === 1) ||
-    head.names.length !== 1
-  )
-    return head;
+  if (!place || place.position > 0 || head.names.length !== 1) return head;
   const [, name, region] = /^([^,]+), (.+)$/.exec(place.text) ?? [];
   if (!name || !region || isKnownPlace(name) || !isCountryOrCity(region) || namesBoth(head.names, reader))
     return head;

@@ -1,31 +1,35 @@
 import { withDate, type Entry, type EntryDates, type Section } from '../../resume';
+import { finish, mapInSteps, withoutProgress, type Steps } from '../../steps';
+import { mentions } from '../languages';
 import { readFlows } from '../layout/flows';
+import type { Row } from '../layout/rows';
+import { degreeDoubts, headDoubts, oddJobDoubts, seamDoubts, type ReadJob } from '../marks/doubts';
 import { Recorder } from '../recorder';
 import { linesFrom } from '../sections/lines';
-import { paragraphOf, type Paragraph } from '../sections/paragraphs';
+import { paragraphOf, paragraphsOf, type Paragraph } from '../sections/paragraphs';
 import { pagesFromText } from '../text-pages';
-import { capitalizedShare } from '../words/letters';
+import { readsAsSentence } from '../words/letters';
 import { isLink } from '../words/reach';
-import { completeHeads } from './complete-heads';
-import { degreeDoubts, doubtsOf } from './doubts';
+import { readBulletColumns } from './bullet-columns';
+import { unmarkHeads } from './bulleted-heads';
+import { completeHeads, withNamesFromBody } from './complete-heads';
 import { assignFields, type Fields } from './fields';
 import { groupEntries, type EntryLines } from './group-entries';
 import { judgeLines } from './head-lines';
-import { isPostDetail, LIST_LABEL } from './labels';
-import { withNamesFromBody } from './names-from-body';
-import { oddJobDoubts, seamDoubts, type ReadJob } from './pattern-doubts';
+import { isPostDetail, joinLabel, LIST_LABEL } from './labels';
+import { liftMargins } from './margins';
 import { readHead, type Piece } from './pieces';
 import { readerFor, type Reader } from './reader';
 import { splitRunIns } from './run-ins';
 import { withSubjects } from './subjects';
+import { joinWrappedDates } from './wrapped-dates';
 
 const LONGEST_REMARK = 70;
-const UPCOMING = /\b(?:incoming|upcoming|starting|starts)\b/i;
 
 /** A sentence, a grade or the like in a head is a line of the description. Other asides go after the place. */
 function isNote({ text, cell }: Piece, reader: Reader): boolean {
   if (reader.isWork && text.length < LONGEST_REMARK && cell.text.includes(`(${text})`)) return false;
-  const isSentence = text.length > 45 || (text.length > 25 && capitalizedShare(text) < 0.5);
+  const isSentence = text.length > 45 || readsAsSentence(text);
   return (isSentence || (!reader.isWork && /\d|:/.test(text))) && !isLink(text) && !isPostDetail(text);
 }
 
@@ -34,7 +38,7 @@ function datesOf({ dates, title }: Fields, reader: Reader): EntryDates {
   const none: EntryDates = { startDate: null, endDate: null };
   if (!dates) return none;
   const { startDate, endDate, startWritten, endWritten, isRange } = dates.period;
-  const isUpcoming = !isRange && (UPCOMING.test(title?.text ?? '') || UPCOMING.test(dates.cell.text));
+  const isUpcoming = !isRange && mentions(`${title?.text} ${dates.cell.text}`, 'upcoming');
   const isGraduation = !isRange && !isUpcoming && reader.kind === 'education';
   const started = isGraduation
     ? none
@@ -72,34 +76,48 @@ function entryOf(fields: Fields, { head, body }: EntryLines, reader: Reader, rec
   noteSources(entry.id, fields, recorder);
   if (reader.kind === 'experience')
     recorder.doubts.push(
-      ...doubtsOf(entry, fields, extras),
+      ...headDoubts(entry, fields, extras),
       ...seamDoubts(described, entry.bullets.slice(notes.length)),
     );
   if (reader.kind === 'education') recorder.doubts.push(...degreeDoubts(entry, extras));
   return entry;
 }
 
-export function readEntries(
-  paragraphs: Paragraph[],
+/** Undoes the ways in which entries are laid out, so that each has its head above its description. */
+function straighten(rows: Row[], reader: Reader): Row[] {
+  const heads = unmarkHeads(readBulletColumns(rows), reader).map(joinLabel);
+  return liftMargins(joinWrappedDates(heads), reader);
+}
+
+function* readFields(groups: EntryLines[], reader: Reader): Steps<Fields[]> {
+  const heads = mapInSteps(groups, ({ head }) => readHead(head, reader.conventions));
+  return assignFields(yield* withoutProgress(heads), reader);
+}
+
+export function* readEntries(
+  rows: Row[],
   reader: Reader,
   recorder: Recorder,
-): Pick<Section, 'lines' | 'entries'> {
-  const { loose, entries: grouped } = groupEntries(
-    judgeLines(splitRunIns(paragraphs, reader), reader),
-    reader,
-  );
+): Steps<Pick<Section, 'lines' | 'entries'>> {
+  const straight = straighten(rows, reader);
+  yield 0.1;
+  const paragraphs = splitRunIns(paragraphsOf(straight, reader.conventions), reader);
+  yield 0.3;
+  const judged = judgeLines(paragraphs, reader);
+  yield 0.5;
+  const { loose, entries: grouped } = groupEntries(judged, reader);
   const lines = linesFrom(loose, paragraphs[0]?.x ?? 0, recorder);
-  const fieldsIn = (groups: EntryLines[]) =>
-    assignFields(
-      groups.map(({ head }) => readHead(head, reader.conventions)),
-      reader,
-    );
   const first = grouped.map((group) => withNamesFromBody(group, reader));
-  const firstFields = fieldsIn(first);
-  const groups = completeHeads(first, firstFields, reader) ?? first;
+  const firstFields = yield* readFields(first, reader);
+  const groups = completeHeads(first, firstFields, reader);
+  const all = groups.every((group, i) => group === first[i])
+    ? firstFields
+    : yield* readFields(groups, reader);
+  yield 0.8;
+
   const read: ReadJob[] = [];
   let carried: EntryLines['body'] = [];
-  (groups === first ? firstFields : fieldsIn(groups)).forEach((fields, i, all) => {
+  all.forEach((fields, i) => {
     const { head, body } = groups[i] as EntryLines;
     // An employer over several titles is no entry itself; what it says of the employer goes to the first title.
     const isBanner = !fields.title && all[i + 1]?.employerPlaces !== undefined;
@@ -115,7 +133,7 @@ export function readEntries(
 /** Reads lines that are known to be the head of one job. Its words that fit no field go after its place. */
 export function readJobHead(texts: string[]): Entry {
   const reader = readerFor('experience', { breaksWords: false });
-  const rows = readFlows(pagesFromText(texts.join('\n'))).flows.flat();
+  const rows = finish(readFlows(pagesFromText(texts.join('\n')))).flows.flat();
   const [fields] = assignFields([readHead(rows.map(paragraphOf), reader.conventions)], reader);
   const entry = entryOf(fields as Fields, { head: [], body: [] }, reader, new Recorder());
   const location = [entry.location, ...entry.bullets.map(({ text }) => text)].filter(Boolean).join(' · ');

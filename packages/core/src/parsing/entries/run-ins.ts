@@ -1,12 +1,13 @@
 import { flatMap } from '../../lists';
+import { mayHoldDate } from '../../resume';
 import { revised } from '../layout/cells';
 import type { Mark } from '../layout/marks';
 import { rowOf } from '../layout/rows';
 import { paragraphOf, type Paragraph } from '../sections/paragraphs';
 import { hasDate, periodsOf } from '../words/dates';
+import { readJobSentence } from '../words/job-sentence';
 import { capitalizedShare } from '../words/letters';
 import { hasPlaceholder, isLikelyTitle, isTitle, TEMPLATE_NAME } from '../words/names';
-import { readJobSentence } from './head-text';
 import type { Reader } from './reader';
 
 /** In characters. */
@@ -26,7 +27,6 @@ const afterTitleAndRange = (text: string): number =>
 
 /** Where a head that runs straight into its description ends, after its dates or its placeholder; 0 for none. */
 function headLength({ text, mark }: Paragraph): number {
-  if (!/\d\d|, ?State\b/.test(text)) return 0;
   const opening = text.slice(0, LONGEST_RUN_IN_HEAD);
   const end = Math.max(afterLastPlaceholder(opening), mark ? 0 : afterTitleAndRange(opening));
   if (end === 0 || text.length - end <= 45 || capitalizedShare(text.slice(0, end)) <= 0.7) return 0;
@@ -36,13 +36,13 @@ function headLength({ text, mark }: Paragraph): number {
 
 /** Where a first sentence ends that names a job and its dates; 0 for none. */
 function jobSentenceLength(text: string): number {
-  const end = /\d\d/.test(text) ? text.search(/\. (?=\p{Lu})/u) : -1;
+  const end = mayHoldDate(text) ? text.search(/\. (?=\p{Lu})/u) : -1;
   return end > 0 && hasDate(text.slice(0, end)) && readJobSentence(text.slice(0, end)) ? end : 0;
 }
 
 /** The bullets of a description that has their marks within its lines. */
 function inlineBulletsOf(description: string): string[] | undefined {
-  if (!/ [*•●▪] /.test(description)) return undefined;
+  if (!INLINE_BULLET.test(description)) return undefined;
   const items = ` ${description}`
     .replace(/ [*•]$/, '')
     .split(INLINE_BULLET)

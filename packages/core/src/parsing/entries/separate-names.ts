@@ -1,5 +1,6 @@
 import { countOf, flatMap } from '../../lists';
-import { hasDash, trimPiece } from './head-text';
+import { DASH } from '../words/punctuation';
+import { trimPiece } from './head-text';
 import type { Head, Piece } from './pieces';
 import type { Reader } from './reader';
 import { splitAlike, splitName } from './split-name';
@@ -16,7 +17,7 @@ export function leanOf({ text, role }: Piece, reader: Reader): number {
 /** A name that has `others` in its head is two only on clear evidence. */
 function splitAmongOthers(name: Piece, others: Piece[], reader: Reader): Piece[] | undefined {
   const { text, cell, line } = name;
-  const mayBeRestyled = cell.lead !== '' && hasDash(text);
+  const mayBeRestyled = cell.lead !== '' && DASH.test(text);
   const isStudy = reader.kind === 'education' && reader.title(text) > 0 && reader.organization(text) > 0;
   const othersSayNothing = others.every((other) => Math.abs(leanOf(other, reader)) < 0.3);
   const hasJoint = cell.lead !== '' || /[,:@(/–—]| at | - /.test(text);

@@ -81,8 +81,6 @@ function repeatsNames(line: JudgedLine, current: JudgedLine[], reader: Reader): 
   const hasTitle = (each: JudgedLine) => holdsTitle(each, reader);
   const hasOrganization = ({ text }: JudgedLine) =>
     hasPlaceholder(text) || reader.organization(text) === CERTAIN;
-  const namesBoth = ({ text }: JudgedLine) => reader.title(text) > 0 && reader.organization(text) > 0;
-  if (reader.kind === 'education' && namesBoth(line) && current.some(namesBoth)) return true;
   if (!current.some(hasOrganization)) return false;
   const repeats = reader.isWork
     ? hasOrganization(line) && hasTitle(line)
@@ -98,14 +96,6 @@ function repeatsLabel({ text }: JudgedLine, current: JudgedLine[]): boolean {
 
 const repeatsLook = (line: JudgedLine, current: JudgedLine[]): boolean =>
   lookAlike(line, current[0] ?? line) && current.some((other) => !lookAlike(other, line));
-
-/** Another title at the same employer, set as the dated one above it is. */
-function isFurtherTitle(line: JudgedLine, current: JudgedLine[], reader: Reader): boolean {
-  const above = current[current.length - 1];
-  if (!reader.isWork || current.length < 2 || !above || !isDated(above) || !lookAlike(above, line))
-    return false;
-  return holdsTitle(line, reader) && holdsTitle(above, reader);
-}
 
 /** Entries without descriptions follow each other directly; each has its own date, or its own title and organization. */
 export function splitHead(head: JudgedLine[], model: JudgedLine[], reader: Reader): JudgedLine[][] {
@@ -125,8 +115,7 @@ export function splitHead(head: JudgedLine[], model: JudgedLine[], reader: Reade
     repeatsLabel(line, current) ||
     current.length >= MOST_HEAD_LINES ||
     (!FIELD_LABEL.test(line.text) &&
-      (isFurtherTitle(line, current, reader) ||
-        (dated.length === 0 && repeatsLook(line, current)) ||
+      ((dated.length === 0 && repeatsLook(line, current)) ||
         (dated.length < 2 && repeatsNames(line, current, reader)) ||
         standsApart(line, i, current)));
 

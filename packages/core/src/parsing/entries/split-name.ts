@@ -1,9 +1,11 @@
 import { countOf, flatMap, maxBy, sum } from '../../lists';
-import { anyOf, inAnyLanguage, namesCareerBreak } from '../../resume';
+import { namesCareerBreak } from '../../resume';
+import { anyIn, isOneOf, mentions, opensWith } from '../languages';
 import { when } from '../when';
 import { nameWordOf } from '../words/name-words';
-import { isLegalForm } from '../words/names';
-import { DASH, hasDash, trimPiece } from './head-text';
+import { isLegalForm, wordsOf } from '../words/names';
+import { DASH } from '../words/punctuation';
+import { trimPiece } from './head-text';
 import { pieceWith, type Piece } from './pieces';
 import type { Reader } from './reader';
 
@@ -22,24 +24,18 @@ interface Cut {
 
 /** What may part a title from its organization on one line, and how far each can be trusted. */
 const JOINTS = [
-  { pattern: / (?:at|@|chez|bei) |(?<= )@/g, trust: 1 },
+  { pattern: new RegExp(` (?:${anyIn('at')}|@) |(?<= )@`, 'g'), trust: 1 },
   { pattern: new RegExp(DASH, 'gu'), trust: 0.7 },
-  { pattern: / (?:for|with|from) /g, trust: 0 },
+  { pattern: new RegExp(` (?:${anyIn('looseJoints')} |${anyIn('atOrIn')} (?=\\p{Lu}))`, 'gu'), trust: 0 },
   { pattern: /: /g, trust: 0.45 },
   { pattern: / \/ /g, trust: 0.1 },
   { pattern: /(?<=\S)\/ ?| \/(?=\S)/g, trust: -0.3 },
   { pattern: /, /g, trust: 0.5 },
   { pattern: / \((?=[^()]+\)$)/g, trust: 0.2 },
-  {
-    pattern: new RegExp(` ${anyOf(inAnyLanguage(({ entries }) => entries.at))} (?=\\p{Lu})`, 'gu'),
-    trust: 0,
-  },
 ];
 const USUAL_MARK = 0.4;
 const LEAST_SURE_SPLIT = 0.55;
 const WORD_BEFORE_CAPITAL = /(\p{L}+)(?:\.| I{1,3})?(?= \p{Lu})/gu;
-const BARE_RANK =
-  /^(?:(?:senior|sr\.?|associate|assistant|executive|vice) )*(?:director|manager|president|[se]?vp|head|lead|analyst|intern),/i;
 
 function cutsAtMarks(text: string): Cut[] {
   const cuts: Cut[] = [];
@@ -72,7 +68,7 @@ function cutsAtSpaces(text: string): Cut[] {
 
 /** How well the words suit this way round. */
 function fitOf(title: string, organization: string, reader: Reader): number {
-  const opensWithOtherName = hasDash(title) && reader.title(title.split(DASH)[0] ?? '') === 0;
+  const opensWithOtherName = DASH.test(title) && reader.title(title.split(DASH)[0] ?? '') === 0;
   return (
     0.5 * reader.title(title) -
     when(opensWithOtherName, 0.8) -
@@ -82,17 +78,23 @@ function fitOf(title: string, organization: string, reader: Reader): number {
   );
 }
 
+const opensWithBareRank = (text: string): boolean =>
+  text.includes(',') &&
+  wordsOf(text.slice(0, text.indexOf(','))).every(
+    ({ isSeniority, key }) => isSeniority || isOneOf(key, 'bareTitles'),
+  );
+
 function splitAt({ at, mark, trust }: Cut, piece: Piece, reader: Reader): Split | undefined {
   const { text } = piece;
   const left = trimPiece(text.slice(0, at));
   const right = trimPiece(text.slice(mark === ' (' ? at : at + mark.length));
-  const isInBrackets = left.includes('(') && left.split('(').length > left.split(')').length;
-  if (!left || !right || isInBrackets || isLegalForm(right) || /^(?:Ltd|Limited|Inc|LLC|LLP)\b/.test(right))
+  const isInBrackets = left.split('(').length > left.split(')').length;
+  if (!left || !right || isInBrackets || isLegalForm(right) || opensWith(right, 'endsOfFirms'))
     return undefined;
 
   if (mark === ' (' && reader.title(left) + reader.title(right) === 0) return undefined;
 
-  const saysWhich = /at|@|chez|bei/.test(mark);
+  const saysWhich = mark.includes('@') || mentions(mark, 'at');
   const first = pieceWith(piece, left);
   const second = pieceWith(piece, right);
   first.role = saysWhich ? 'title' : undefined;
@@ -101,7 +103,7 @@ function splitAt({ at, mark, trust }: Cut, piece: Piece, reader: Reader): Split 
   second.position += 0.5;
   const fit = Math.max(fitOf(left, right, reader), fitOf(right, left, reader));
   // A tie goes to the first cut ("Cook, Acme, Whitby"), unless the title there is only a rank ("Director, Sales, Acme").
-  const tieBreak = (BARE_RANK.test(text) ? at : -at) / 10_000;
+  const tieBreak = (opensWithBareRank(text) ? at : -at) / 10_000;
   const strength = trust + fit - 0.3 + tieBreak;
   return { pieces: [first, second], strength, mark };
 }

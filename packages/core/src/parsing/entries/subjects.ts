@@ -1,15 +1,12 @@
 import type { Entry } from '../../resume';
+import { anyIn, closesWith, mentions } from '../languages';
 import { schoolEvidence, wordsOf } from '../words/names';
 import { isPlace } from '../words/places';
 
 /** "Master of Education", "Associate of Applied Science". */
 const DEGREE_OF = /^\S+ of \p{L}+(?: (?:sciences?|arts))?$/iu;
-const LABEL = /^(?:major(?:ed)?|concentration|field of study)(?: in\b|:|$) */i;
+const LABEL = new RegExp(`^${anyIn('subjectLabels')}(?: in\\b|:|$) *`, 'i');
 const FEW_WORDS = /^\p{Lu}[\p{L}-]+(?: [\p{L}&-]+){0,4}$/u;
-const NO_SUBJECT =
-  /laude|hono|award|distinction|merit|class|dean|minor|campus|online|time\b|progress|expected|gpa/i;
-const ENDS_AS_SUBJECT =
-  /(?:ing|ogy|[mpt]hy|[ot]ry|ics?|tions?|ment|ure|ness|[ae]nce|ies|ism|arts?|law|design)$/i;
 const ASIDE = ' · ';
 
 const lacksSubject = ({ title }: Entry): boolean =>
@@ -19,9 +16,9 @@ const lacksSubject = ({ title }: Entry): boolean =>
 /** Where a place has been found apart from it, a name needs no telling ending to show that it is none. */
 function subjectIn(text: string, { isBesidePlace }: { isBesidePlace: boolean }): string | undefined {
   if (LABEL.test(text)) return text.replace(LABEL, '') || undefined;
-  if (!FEW_WORDS.test(text) || NO_SUBJECT.test(text) || isPlace(text) || schoolEvidence(text))
+  if (!FEW_WORDS.test(text) || mentions(text, 'notSubjects') || isPlace(text) || schoolEvidence(text))
     return undefined;
-  return isBesidePlace || ENDS_AS_SUBJECT.test(text) ? text : undefined;
+  return isBesidePlace || closesWith(text, 'subjectEndings') ? text : undefined;
 }
 
 function withOwnSubject(entry: Entry): Entry {
@@ -29,12 +26,8 @@ function withOwnSubject(entry: Entry): Entry {
   const asides = location.split(ASIDE);
   for (const [index, aside] of asides.entries()) {
     const subject = subjectIn(aside, { isBesidePlace: index > 0 });
-    if (subject)
-      return {
-        ...entry,
-        title: `${title}, ${subject}`,
-        location: asides.filter((_, at) => at !== index).join(ASIDE),
-      };
+    const others = asides.filter((_, at) => at !== index);
+    if (subject) return { ...entry, title: `${title}, ${subject}`, location: others.join(ASIDE) };
   }
   const [, lead = '', school = ''] = /^([^,]+), (.+)$/.exec(organization) ?? [];
   if (schoolEvidence(school) && subjectIn(lead, { isBesidePlace: true }))

@@ -3,10 +3,8 @@ import { lookAlike, revised, type Cell } from '../layout/cells';
 import { firstCellOf } from '../layout/rows';
 import type { Paragraph } from '../sections/paragraphs';
 import { hasDate, periodsOf } from '../words/dates';
-import { joinWrapped } from '../words/line-ends';
+import { breaksOffName, joinWrapped } from '../words/line-ends';
 import { hasPlaceholder } from '../words/names';
-
-const BREAKS_OFF = /(?:\p{L}-|[,&]| and| of| for| del?| du)$/iu;
 
 /** Whether the first word of `line` would not have fitted after the first of the cells `above` it. */
 function hadNoRoom(above: Cell[], line: Paragraph): boolean {
@@ -25,7 +23,7 @@ function goesOn(above: Cell[], line: Paragraph, head: Paragraph[]): boolean {
   if (Math.abs(top.x - first.x) > first.size) return false;
   const date = periodsOf(first.text)[0];
   if (date && (date.start === 0 || !first.lead)) return false;
-  if (BREAKS_OFF.test(top.text)) return true;
+  if (breaksOffName(top.text)) return true;
   // Dates that close a line close it; those that open it may run on into names.
   const runsOn = periodsOf(top.text)[0]?.start === 0 && top.text.includes(', ') && top.text.length > 50;
   if ((hasDate(top.text) && !runsOn) || hasPlaceholder(top.text + first.text) || !hadNoRoom(above, line))

@@ -1,13 +1,12 @@
-import { mayHoldDate, type Period } from '../../resume';
 import { revised } from '../layout/cells';
-import { firstCellOf, lastCellOf, rowOf, type Row } from '../layout/rows';
-import { hasRange, periodsOf } from '../words/dates';
+import { firstCellOf, lastCellOf, rowOf, withFirstCell, type Row } from '../layout/rows';
+import { awaitsEnd, hasRange, periodsOf, runsForward } from '../words/dates';
 
 const LONGEST_WRAPPED_DATE = 50;
 /** "2019", "2019 –", "2019 to", "– March". */
 const MAY_BREAK_OFF = /(?:\d\d(?: ?[-–—]| to)?|[-–—] ?\p{L}{3,9}\.?)$/u;
 
-const holdsWholeRange = (text: string): boolean => hasRange(text) && !/[-–—]$/.test(text);
+const holdsWholeRange = (text: string): boolean => hasRange(text) && !awaitsEnd(text);
 const opensWithOwnRange = (text: string): boolean =>
   holdsWholeRange(text) && /^\S*\d|^\p{L}+\.? \d/u.test(text);
 
@@ -15,20 +14,11 @@ const opensWithOwnRange = (text: string): boolean =>
 const periodsAcross = (text: string, first: string, last: string) =>
   periodsOf(text).filter(({ start, end }) => start < first.length && end > text.length - last.length);
 
-function jointsFor(top: string, bottom: string): string[] {
-  // "2019-" over "03" is one month.
-  if (/\d-$/.test(top) && /^\d\d\b/.test(bottom)) return [''];
-  return holdsWholeRange(top) ? [] : [' ', ' – '];
-}
-
-const runsForward = ({ startDate, endDate }: Period): boolean =>
-  !startDate || !endDate || startDate.slice(0, 4) <= endDate;
-
 /** The one date or range that two stacked pieces of text make, if they do. */
 export function joinDate(top: string, bottom: string): string | undefined {
-  if (top.length + bottom.length > LONGEST_WRAPPED_DATE || !mayHoldDate(`${top} ${bottom}`)) return undefined;
-  if (opensWithOwnRange(bottom)) return undefined;
-  return jointsFor(top, bottom)
+  if (top.length + bottom.length > LONGEST_WRAPPED_DATE || holdsWholeRange(bottom)) return undefined;
+  // "2019-" over "03" is one month.
+  return [' ', ' – ', '']
     .map((joint) => top + joint + bottom)
     .find((text) => periodsAcross(text, top, bottom).some(runsForward));
 }
@@ -77,19 +67,10 @@ function mend(row: Row, below: Row[]): Row[] {
 
 /** A range may wrap at the start of two rows, with a name beside each half. */
 function mendOpening(row: Row, next: Row | undefined): Row[] | undefined {
-  const [top, ...names] = row.cells;
-  const [bottom, ...more] = next?.cells ?? [];
-  if (
-    !top ||
-    !next ||
-    !bottom ||
-    names.length === 0 ||
-    more.length === 0 ||
-    !/\d (?:to|[-–—])$/.test(top.text)
-  )
-    return undefined;
-  const text = joinDate(top.text, bottom.text);
-  return text ? [rowOf([revised(top, { text }), ...names], row), rowOf(more, next)] : undefined;
+  if (!next || row.cells.length < 2 || next.cells.length < 2) return undefined;
+  const top = firstCellOf(row).text;
+  const text = awaitsEnd(top) && joinDate(top, firstCellOf(next).text);
+  return text ? [withFirstCell(row, { text }), rowOf(next.cells.slice(1), next)] : undefined;
 }
 
 /** "August 2015", "to" and "Current" may each have a line of their own. */

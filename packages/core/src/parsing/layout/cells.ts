@@ -1,7 +1,8 @@
 import { isCenteredIn, type Page } from '../../pages';
+import { isMostlyDate } from '../words/dates';
 import { hasWords } from '../words/letters';
 import { chainsOf, FRAGMENT, type Chain } from './chains';
-import { attachAccents, closeLetterSpacing, fillLigatureHoles, withAcuteAccent } from './clean-text';
+import { attachAccents, closeLetterSpacing, fillLigatureHoles } from './clean-text';
 import { splitMark, withoutIcons, type Mark } from './marks';
 import { runsOf, WORD_GAP, type Faces, type Run } from './runs';
 
@@ -31,6 +32,8 @@ export const styleOf = ({ face, size }: Cell): number => 1000 * face + Math.roun
 
 export const lookAlike = (a: Cell, b: Cell): boolean => styleOf(a) === styleOf(b);
 
+export const isDate = ({ text }: Cell): boolean => isMostlyDate(text);
+
 /** A copy with some fields changed. Unlike a spread, it leaves every cell the same shape, which engines reward. */
 export function revised(cell: Cell, changes: Partial<Cell>): Cell {
   const { text, mark, page, origin, x, textX, right, y, height, size, face, lead, order } = cell;
@@ -44,17 +47,15 @@ export function revised(cell: Cell, changes: Partial<Cell>): Cell {
 const isLabelOf = (label: Run, next: Run): boolean =>
   label.face !== next.face && /\p{L}:$/u.test(label.text) && /^\p{L}/u.test(next.text);
 
+const isSpaced = (before: Run, run: Run): boolean =>
+  run.afterSpace ||
+  run.x - before.x - before.width > WORD_GAP * Math.min(run.fontSize, before.fontSize) ||
+  isLabelOf(before, run);
+
 function joinRuns(runs: Run[]): string {
-  let text = '';
-  runs.forEach((run, i) => {
-    const before = i > 0 && runs[i - 1];
-    const gap = before ? (run.x - before.x - before.width) / Math.min(run.fontSize, before.fontSize) : 0;
-    // TeX draws an accent, then steps back to draw its letter.
-    if (gap < -0.2 && text.endsWith('´')) text = text.slice(0, -1) + withAcuteAccent(run.text);
-    else
-      text +=
-        before && (run.afterSpace || gap > WORD_GAP || isLabelOf(before, run)) ? ` ${run.text}` : run.text;
-  });
+  const text = runs
+    .map((run, i) => (i > 0 && isSpaced(runs[i - 1] as Run, run) ? ` ${run.text}` : run.text))
+    .join('');
   return runs.every(({ plain }) => plain) ? text : attachAccents(fillLigatureHoles(text));
 }
 

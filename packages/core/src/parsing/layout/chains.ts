@@ -1,3 +1,4 @@
+import { startsLow } from '../words/letters';
 import { baselineOf, groupByLine, onOneLine } from './geometry';
 import { loneMarkOf } from './marks';
 import type { Run } from './runs';
@@ -23,11 +24,7 @@ const MOST_RUNS_WITH_HOLES = 50;
 /** Justified text stretches its spaces until they look like gaps between fields. */
 function isWithinSentence(runs: Run[], last: Run, next: Run): boolean {
   if (last.face !== next.face || last.text.endsWith(':') || /[\d@]|\.\p{L}/u.test(next.text)) return false;
-  const follows = (run: Run) => /^\(?\p{Ll}/u.test(run.text);
-  return (
-    (follows(next) && (runs.length > 1 || follows(last))) ||
-    (last.text.length > 60 && last.text.endsWith('.'))
-  );
+  return startsLow(next.text) && (runs.length > 1 || startsLow(last.text));
 }
 
 function canFollow({ runs, last }: Chain, next: Run, widestGap: number): boolean {

@@ -1,37 +1,29 @@
 import { repairMisdecoded } from '../../text';
+import { isOneOf, type WordList } from '../languages';
 
-// A font may give no letters for a ligature. The letters around the hole tell which one it was.
-/** O_ce, e_cient, tra_c, a_liate. */
-const FFI = { before: /(?:^|\P{L})(?:o|e|su|tra|di|a|coe|ine)$/iu, after: /^(?:c|li|nit|rm|da)/ };
-/** O_er, e_ort, sta_, kicko_. */
-const FF = {
-  before: /(?:^|\P{L})(?:o|e|di|a|su|co|bu|sta|tari|sheri)$|(?:kick|hand|trade|pay|sign)-?o$/iu,
-  after: /^(?:$|\P{L}|e|or|ai|s|b)/u,
-};
-/** Work_ow, _eet, con_ict; but certi_ed. */
-const FL = { notBefore: /(?:i|[^n]ti)$/, after: /^(?:[aouy]|e[extcd]|i(?:ct|ght|p))/ };
+/** Each list holds the words that have this ligature, with a _ in its place. Any other word has "fi". */
+const LIGATURES: [string, WordList][] = [
+  ['ft', 'wordsWithFt'],
+  ['ffi', 'wordsWithFfi'],
+  ['ti', 'wordsWithTi'],
+  ['ff', 'wordsWithFf'],
+  ['fl', 'wordsWithFl'],
+];
 
-/** So_ware, Microso_; and opera_on, ac_ve, marke_ng. */
-const FT = /(?:^|\P{L})(?:so|microso|dra|shi|swi|aircra)$/iu;
-const TI = { before: /\p{L}{2}$/u, after: /^(?:on|v[ei]|ng|cs|al)/ };
-
-function guessLigature(before: string, after: string): string {
-  if (FT.test(before)) return 'ft';
-  if (FFI.before.test(before) && FFI.after.test(after))
-    return /^c/.test(after) || /a$/i.test(before) ? 'ffi' : 'fi';
-  if (/sta$/i.test(before) && /^ng/.test(after)) return 'ffi';
-  if (TI.before.test(before) && TI.after.test(after)) return 'ti';
-  if (FF.before.test(before) && FF.after.test(after)) return 'ff';
-  return FL.after.test(after) && !FL.notBefore.test(before) ? 'fl' : 'fi';
+function withLigatures(word: string): string {
+  const [first = '', ...rest] = word.split('\0');
+  return rest.reduce((before, after) => {
+    // "Five" and "finger" do not open with "ti".
+    const fits = ([letters, list]: [string, WordList]) =>
+      (letters !== 'ti' || before.length > 1) && isOneOf(`${before}_${after}`, list);
+    return before + (LIGATURES.find(fits)?.[0] ?? 'fi') + after;
+  }, first);
 }
 
+/** A font may give no letters for a ligature. The word around the hole tells which one it was. */
 export const fillLigatureHoles = (text: string): string =>
   text.includes('\0')
-    ? text
-        .replace(/(?<=\p{L})\0|\0(?=\p{Ll})/gu, (_, at: number) =>
-          guessLigature(text.slice(Math.max(0, at - 12), at), text.slice(at + 1, at + 6)),
-        )
-        .replaceAll('\0', '')
+    ? text.replace(/\p{L}{1,20}(?:\0\p{L}*){1,3}|(?:\0\p{Ll}+){1,3}/gu, withLigatures).replaceAll('\0', '')
     : text;
 
 const ACCENTS: Record<string, string> = {
@@ -47,16 +39,11 @@ const ACCENTS: Record<string, string> = {
 
 /** TeX prints an accent as a glyph of its own, before its letter. */
 export const attachAccents = (text: string): string =>
-  /[´¨ˆ˜ˇ˘˚¸]/.test(text)
-    ? text.replace(/ ?([´¨ˆ˜ˇ˘˚¸]) ?([aeiouyıcnszrg])/gi, (whole, accent: string, letter: string) =>
-        accent === '´' && letter === 's'
-          ? whole
-          : `${letter === 'ı' ? 'i' : letter}${ACCENTS[accent]}`.normalize('NFC'),
-      )
-    : text;
-
-export const withAcuteAccent = (text: string): string =>
-  text.replace(/./u, '$&\u0301').replace('ı', 'i').normalize('NFC');
+  text.replace(/ ?([´¨ˆ˜ˇ˘˚¸]) ?([aeiouyıcnszrg])/gi, (whole, accent: string, letter: string) =>
+    accent === '´' && letter === 's'
+      ? whole
+      : `${letter === 'ı' ? 'i' : letter}${ACCENTS[accent]}`.normalize('NFC'),
+  );
 
 /** Most text holds only ASCII and common punctuation, and needs none of the mending in this file. */
 export const isPlainText = (text: string): boolean => !/[^ -~‘’“”–—•·●]/.test(text);

@@ -1,10 +1,11 @@
 import { countOf, sumOf } from '../../lists';
 import { lazy } from '../../text';
+import { isOneOf } from '../languages';
 import { when } from '../when';
-import { hasDate, isMostlyDate } from '../words/dates';
+import { hasDate } from '../words/dates';
 import { isHeadingText, respaceHeading } from '../words/headings';
-import { isCapitals } from '../words/letters';
-import { styleOf, type Cell } from './cells';
+import { isCapitals, startsLow } from '../words/letters';
+import { isDate, styleOf, type Cell } from './cells';
 import { baselineOf } from './geometry';
 import { clearStrips, type Strip } from './gutters';
 import { typesettingOf } from './typesetting';
@@ -24,11 +25,8 @@ type CellTest = (cell: Cell) => boolean;
 /** In points: how far a gutter may move from page to page. */
 export const GUTTER_DRIFT = 25;
 const ENOUGH_EVIDENCE = 2;
-const PLAINEST_HEADING =
-  /^(?:(?:Work|Professional|Technical) )?(?:Experience|Education|Skills|Summary|Contact|Profiles?|Projects|Languages|Certifications)$/;
 
 export const textLengthOf = (cells: Cell[]): number => sumOf(cells, ({ text }) => text.length);
-const isDate = ({ text }: Cell): boolean => isMostlyDate(text);
 const isContact = ({ text }: Cell): boolean => text.length < 50 && /\S@\S+\.|\d{3}\W{1,2}\d{4}/.test(text);
 
 /** The cells that are plainly headings. Skills such as "Leadership" have a heading's words but not its look. */
@@ -39,23 +37,22 @@ function headingsAmong(cells: Cell[]): Set<Cell> {
   );
   const body = typesettingOf(cells);
   const isProminent = (cell: Cell) =>
-    cell.size > body.size * 1.08 ||
-    (cell.size > body.size * 0.95 && styleOf(cell) !== body.style) ||
-    isCapitals(cell.text);
+    (cell.size > body.size * 0.95 && styleOf(cell) !== body.style) || isCapitals(cell.text);
   const prominent = named.filter(isProminent);
   return new Set(
     prominent.length > 1
       ? prominent
-      : named.filter((cell) => isProminent(cell) || PLAINEST_HEADING.test(cell.text)),
+      : named.filter(
+          (cell) => isProminent(cell) || (isOneOf(cell.text, 'plainestHeadings') && !startsLow(cell.text)),
+        ),
   );
 }
 
 /** Under full-width text, columns start where both sides have their first heading. */
 function topOf(inside: Cell[], gutter: number, isHeading: CellTest): number {
-  const opening = inside.find((cell) => cell.x >= gutter && (isHeading(cell) || cell.text.length >= 45));
+  const opening = inside.find((cell) => cell.x >= gutter && isHeading(cell));
   const isPaired =
     opening &&
-    isHeading(opening) &&
     inside.some((cell) => cell.x < gutter && isHeading(cell) && Math.abs(cell.y - opening.y) < cell.size);
   return isPaired ? opening.y - 6 : -Infinity;
 }
@@ -144,7 +141,6 @@ function columnEvidence(band: Band, isHeading: CellTest): number {
   const dates = content.filter(isDate);
   return (
     when(narrowHeadings > 0 && wideHeadings > 0, opensAsColumn ? 3 : 0.25) +
-    when(narrowHeadings > 1 && wideHeadings > 1, 1) +
     when(isLong && spansSections && isDrawnApart(band), 1.5) +
     when(isLong && shareLevelWith(content, wide) < 0.5, 1) +
     when(wideHeadings > 0 && wide.length > 12 && content.some(isContact), 1.5) -

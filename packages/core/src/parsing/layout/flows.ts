@@ -1,6 +1,7 @@
 import { flatMap } from '../../lists';
 import type { Page, Pages } from '../../pages';
 import { sectionKindOf } from '../../resume';
+import { mapInSteps, type Steps } from '../../steps';
 import { cellsOf, type Cell } from './cells';
 import { findColumns, GUTTER_DRIFT, textLengthOf, type Band } from './columns';
 import { withoutFurniture } from './furniture';
@@ -82,13 +83,18 @@ function readPage(cells: Cell[], page: Page, before: Sides | undefined): PageRea
 }
 
 /** Puts the pages' text in the order in which a person would read it. */
-export function readFlows(pages: Pages): Reading {
+export function* readFlows(pages: Pages): Steps<Reading> {
   const faceOf = numberFaces();
-  const cellsByPage = withoutFurniture(
-    pages.map((page, index) => ({ cells: cellsOf(page, index, faceOf), height: page.height })),
-  );
+  const cellsOn = (page: Page, index: number) => ({
+    cells: cellsOf(page, index, faceOf),
+    height: page.height,
+  });
+  const cellsByPage = withoutFurniture(yield* mapInSteps(pages, cellsOn));
   const read: PageReading[] = [];
-  pages.forEach((page, index) => read.push(readPage(cellsByPage[index] ?? [], page, read.at(-1)?.sides)));
+  for (const page of pages) {
+    read.push(readPage(cellsByPage[read.length] ?? [], page, read.at(-1)?.sides));
+    yield;
+  }
   const flows = [flatMap(read, ({ main }) => main), flatMap(read, ({ sidebar }) => sidebar)];
   return {
     flows: flows.filter((flow) => flow.length > 0),

@@ -1,5 +1,6 @@
 // Furniture is what a page carries apart from its text: page numbers, running heads and feet, stamps.
 import { maxBy } from '../../lists';
+import { isOneOf } from '../languages';
 import type { Cell } from './cells';
 import { middleOf } from './geometry';
 
@@ -13,8 +14,7 @@ const PAGE_LABEL =
   /^(?:.{0,60}\bpage:? ?\d{1,2}(?: ?(?:of|\/) ?\d{1,2})?\W*|page \d{1,2}(?: of \d{1,2})? ?[|–-].{0,60}|\d{1,2} ?\| ?page)$/i;
 /** "2", "- 2 -", "Ann Lee | 2/3". */
 const BARE_PAGE_NUMBER = /^(?:.{0,60}[|–—·•-] )?\W{0,2}0?(\d{1,2})(?: ?(?:of|\/) ?\d{1,2})?\W{0,2}$/;
-const STAMP =
-  /^[\p{L} .]{5,40} [|–] [1-9]\/[1-9]$|^last updated\b.{0,24}$|^(?:curr[ií]cul(?:o|um v[ií]tae)|r[ée]sum[ée]|cv|lebenslauf)$/iu;
+const STAMP = /^[\p{L} .]{5,40} [|–] [1-9]\/[1-9]$|^last updated\b.{0,24}$/iu;
 /** How near the top or bottom of the paper running heads sit, as a share of its height. */
 const MARGIN = 0.1;
 const GAP_IN_LINES = 1.8;
@@ -26,7 +26,9 @@ const isPageLabel = (text: string): boolean => /page/i.test(text) && PAGE_LABEL.
 
 /** These are furniture wherever they stand. */
 const isLabelOrStamp = ({ text, mark }: Cell): boolean =>
-  text.length < LONGEST_LABEL && !mark && (isPageLabel(text) || STAMP.test(text));
+  text.length < LONGEST_LABEL &&
+  !mark &&
+  (isPageLabel(text) || STAMP.test(text) || isOneOf(text, 'documentNames'));
 
 const isPageNumber = ({ text, mark, page }: Cell): boolean =>
   isPageLabel(text) ||

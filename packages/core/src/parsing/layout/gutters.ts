@@ -36,8 +36,8 @@ export function likelyGutters(cells: Cell[], { leastShared = 2 } = {}): number[]
 
 /** The left edge that fewest cells cross, with a fair share of them on either side. It finds a column that is ragged on its left. */
 function clearestEdge(cells: Cell[]): number[] {
-  const lefts = Float64Array.from(cells, ({ x }) => x).sort();
-  const rights = Float64Array.from(cells, ({ right }) => right).sort();
+  const lefts = new Float64Array(cells.map(({ x }) => x)).sort();
+  const rights = new Float64Array(cells.map(({ right }) => right)).sort();
   let best = { gutter: 0, crossing: cells.length / 10 };
   let ended = 0;
   lefts.forEach((x, started) => {

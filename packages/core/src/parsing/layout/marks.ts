@@ -7,8 +7,6 @@ export type Mark = 'bullet' | 'icon';
 /** With the private-use codes of Word's Symbol and Wingdings bullets. */
 const BULLET_GLYPHS =
   '•●○◦▪▫■□‣⁃∙·⋅◆◇♦❖►▸▶▹▷➢➣➤➔→⇒✓✔☑✦✧★☆⚫⬤⦁∗»›\uf0b7\uf0a7\uf0d8\uf076\uf0fc\uf0a8\uf06e\uf06c\uf0e8';
-/** What stands between the fields of a line. */
-export const SEPARATOR_GLYPHS = '|‖丨│•·∙◦▪●♦◆⋄◇';
 const ICON_GLYPHS = '\\p{Co}\\p{Extended_Pictographic}\\x01-\\x1f\\x7f-\\x9f\\ufffd';
 
 /** Word's symbol fonts may also leave the plain letter that their bullet is drawn on. */

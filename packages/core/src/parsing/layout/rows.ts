@@ -15,6 +15,9 @@ export const firstCellOf = ({ cells }: Row): Cell => cells[0] as Cell;
 export const lastCellOf = ({ cells }: Row): Cell => cells[cells.length - 1] as Cell;
 export const cellsIn = (rows: Row[]): Cell[] => flatMap(rows, ({ cells }) => cells);
 
+/** With clear space above it. */
+export const isSetApart = ({ pitch, size }: Row): boolean => pitch === undefined || pitch > 1.6 * size;
+
 export function rowOf(cells: Cell[], { pitch, edge }: Pick<Row, 'pitch' | 'edge'>): Row {
   const first = cells[0] as Cell;
   const text = cells.length === 1 ? first.text : cells.map((cell) => cell.text).join(' ');
@@ -40,6 +43,13 @@ export function rowOf(cells: Cell[], { pitch, edge }: Pick<Row, 'pitch' | 'edge'
     edge,
   };
 }
+
+/** A row with only its first cell, changed. */
+export const cutDownTo = (row: Row, changes: Partial<Cell>): Row =>
+  rowOf([revised(firstCellOf(row), changes)], row);
+
+export const withFirstCell = (row: Row, changes: Partial<Cell>): Row =>
+  rowOf([revised(firstCellOf(row), changes), ...row.cells.slice(1)], row);
 
 /** Forms line their colons up, away from the labels: "Name     : Ann Lee". */
 function joinAtColons(line: Cell[]): Cell[] {

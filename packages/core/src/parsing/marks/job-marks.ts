@@ -1,16 +1,17 @@
 import { isCareerBreak, type Entry, type ParseMark } from '../../resume';
+import { mentions } from '../languages';
 import { hasDate } from '../words/dates';
 import { isOpenEnded } from '../words/line-ends';
-import { isTitle, LIKELY_ORGANIZATION, organizationEvidence, titleEvidence } from '../words/names';
+import { isLikelyOrganization, isTitle, titleEvidence } from '../words/names';
+import { namesIn } from '../words/punctuation';
+import { markAt, titleMark } from './mark';
 
-const SELF_EMPLOYED = /freelanc|self[- ]employed|independent|private /i;
 const LONGEST_NAME = 72;
 
-const at = (job: Entry, field: 'title' | 'organization' | 'startDate', message: string): ParseMark => ({
-  key: `${job.id}.${field}`,
-  quote: (field === 'organization' && job.organization) || job.title || job.organization,
-  message,
-});
+const hasDates = ({ startDate, endDate }: Entry): boolean => startDate !== null || endDate !== null;
+
+const employerMark = ({ id, title, organization }: Entry, message: string): ParseMark =>
+  markAt(`${id}.organization`, organization || title, message);
 
 const isGarbled = (name: string): boolean =>
   name.length > LONGEST_NAME ||
@@ -22,44 +23,33 @@ const isGarbled = (name: string): boolean =>
 /** "Cook, Acme Foods" as a title. */
 const holdsEmployer = (title: string): boolean =>
   / at \p{Lu}/u.test(title) ||
-  title
-    .split(/, | [-–—] | at /)
-    .some((part, _, parts) => parts.length > 1 && organizationEvidence(part) >= LIKELY_ORGANIZATION);
+  namesIn(title).some((part, _, parts) => parts.length > 1 && isLikelyOrganization(part));
 
 function namesMark(job: Entry, isFirst: boolean): ParseMark | undefined {
-  const { id, title, organization, startDate, endDate } = job;
+  const { title, organization } = job;
   if (isCareerBreak(job)) return undefined;
-  if (!startDate && !endDate && !isFirst && !(isTitle(title) && organization))
-    return {
-      ...at(job, 'title', 'This may be part of the job above, and no job of its own.'),
-      repair: { kind: 'join', id },
-    };
-  if (!title) return at(job, 'title', 'We found no title for this job.');
+  if (!hasDates(job) && !isFirst && !(isTitle(title) && organization))
+    return titleMark(job, 'This may be part of the job above, and no job of its own.', 'join');
+  if (!title) return titleMark(job, 'We found no title for this job.');
   const employerIsTitle =
-    isTitle(organization) &&
-    organizationEvidence(organization) < LIKELY_ORGANIZATION &&
-    !SELF_EMPLOYED.test(organization);
+    isTitle(organization) && !isLikelyOrganization(organization) && !mentions(organization, 'selfEmployed');
   if (employerIsTitle && !isTitle(title))
-    return {
-      ...at(job, 'title', 'The title and the employer may have changed places.'),
-      repair: { kind: 'swap', id },
-    };
-  if (!organization && !SELF_EMPLOYED.test(title))
-    return at(job, 'organization', 'We found no employer for this job.');
-  if (isGarbled(title) || holdsEmployer(title)) return at(job, 'title', 'This may hold more than the title.');
-  if (titleEvidence(title) === 0 && organizationEvidence(organization) < LIKELY_ORGANIZATION)
-    return at(job, 'title', 'This does not read like a job title.');
-  if (isGarbled(organization)) return at(job, 'organization', 'This may hold more than the employer.');
-  return employerIsTitle ? at(job, 'organization', 'This reads like a job title.') : undefined;
+    return titleMark(job, 'The title and the employer may have changed places.', 'swap');
+  if (!organization && !mentions(title, 'selfEmployed'))
+    return employerMark(job, 'We found no employer for this job.');
+  if (isGarbled(title) || holdsEmployer(title)) return titleMark(job, 'This may hold more than the title.');
+  if (titleEvidence(title) === 0 && !isLikelyOrganization(organization))
+    return titleMark(job, 'This does not read like a job title.');
+  if (isGarbled(organization)) return employerMark(job, 'This may hold more than the employer.');
+  return employerIsTitle ? employerMark(job, 'This reads like a job title.') : undefined;
 }
 
 /** What is implausible about each job's title, employer and dates. */
 export function jobMarks(jobs: Entry[]): ParseMark[] {
-  const isDated = ({ startDate, endDate }: Entry) => startDate !== null || endDate !== null;
-  const areDated = jobs.some(isDated);
-  return jobs.flatMap((job, index) => {
-    const mark = namesMark(job, index === 0);
-    if (mark) return mark;
-    return areDated && !isDated(job) ? at(job, 'startDate', 'We found no dates for this job.') : [];
-  });
+  const areDated = jobs.some(hasDates);
+  const datesMark = (job: Entry) =>
+    areDated && !hasDates(job)
+      ? markAt(`${job.id}.startDate`, job.title, 'We found no dates for this job.')
+      : [];
+  return jobs.flatMap((job, index) => namesMark(job, index === 0) ?? datesMark(job));
 }

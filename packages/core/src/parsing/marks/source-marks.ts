@@ -1,5 +1,6 @@
 import type { InvisibleText, Page, Pages } from '../../pages';
 import { linesOf, WHOLE_RESUME, type ParseMark, type Resume } from '../../resume';
+import { markAt } from './mark';
 
 const MOST_INVISIBLE = 20;
 
@@ -35,7 +36,7 @@ export function sourceMarks(resume: Resume, pages: Pages): ParseMark[] {
   return [
     ...pages.flatMap((page, index) => {
       const message = pageMessage(page, index + 1);
-      return message ? { key: WHOLE_RESUME, quote: '', message } : [];
+      return message ? markAt(WHOLE_RESUME, '', message) : [];
     }),
     ...[...invisible.slice(0, MOST_INVISIBLE), ...(rest ? [{ text: rest, beside: '' }] : [])].map((each) =>
       invisibleMark(each, resume),

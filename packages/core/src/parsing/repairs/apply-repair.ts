@@ -1,6 +1,7 @@
 import { datesTextOf, emptySection, hasContent, linesOf, mapLineLists, sectionKindOf } from '../../resume';
 import type { Destination, Line, Repair, Resume } from '../../resume';
-import { joinWrapped } from '../words/line-ends';
+import { breaksAWord, joinWrapped } from '../words/line-ends';
+import { withoutColon } from '../words/punctuation';
 import { makeJob } from './make-job';
 import { findEntry, put, withEntry, withoutLines, withSection, type NewId } from './places';
 
@@ -11,7 +12,7 @@ function openSectionAt(resume: Resume, id: string, newId: NewId): Resume {
   const placed = placeOf(resume, id);
   if (!placed || placed.group) return resume;
   const { line, section, entry } = placed;
-  const heading = line.text.replace(/:$/, '');
+  const heading = withoutColon(line.text);
   const lines = entry?.bullets ?? section.lines;
   const at = lines.indexOf(line);
   const entriesKept = entry ? section.entries.indexOf(entry) + 1 : 0;
@@ -42,7 +43,7 @@ const joinLine = (resume: Resume, id: string): Resume =>
     const at = lines.findIndex((line) => line.id === id);
     const [above, line] = [lines[at - 1], lines[at]];
     if (!above || !line) return lines;
-    const text = joinWrapped(above.text, line.text, { breaksWords: false });
+    const text = joinWrapped(above.text, line.text, { breaksWords: breaksAWord(above.text, line.text) });
     return [...lines.slice(0, at - 1), { ...above, text }, ...lines.slice(at + 1)];
   });
 

@@ -1,7 +1,7 @@
 import { flatMap } from '../../lists';
-import { withoutColon } from '../entries/labels';
-import { lookAlike, revised, type Cell } from '../layout/cells';
-import { firstCellOf, rowOf, type Row } from '../layout/rows';
+import { lookAlike, type Cell } from '../layout/cells';
+import { cutDownTo, firstCellOf, rowOf, type Row } from '../layout/rows';
+import { withoutColon } from '../words/punctuation';
 
 /** "Languages:" before its list. */
 export const GROUP_LABEL = /^([^:,;.]{2,45}?) ?:(?: +|$)/;
@@ -20,7 +20,7 @@ function readDown(grid: Row[]): Row[] {
   return isRagged ? rows : rows.sort((a, b) => columnOf(a) - columnOf(b));
 }
 
-/** A list of two is one, if longer lists start where it does. */
+/** Whether it is a list, as one of three things or more that starts at the same place shows. */
 const isLabelBeside = (list: Cell, rows: Row[]): boolean =>
   list.text.includes(',') &&
   rows.some(({ cells: [, other] }) => other && Math.abs(other.x - list.x) < 2 && /,.*,/.test(other.text));
@@ -31,9 +31,7 @@ function opensWithLabel({ cells }: Row, rows: Row[]): boolean {
   if (!label || !list || label.mark) return false;
   if (label.text.endsWith(':')) return true;
   return (
-    cells.length === 2 &&
-    !/[,:]/.test(label.text) &&
-    (!lookAlike(label, list) || /,.*,/.test(list.text) || isLabelBeside(list, rows))
+    cells.length === 2 && !/[,:]/.test(label.text) && (!lookAlike(label, list) || isLabelBeside(list, rows))
   );
 }
 
@@ -44,7 +42,7 @@ function joinLabelToList(row: Row): Row {
     .join(', ')
     .replaceAll(',,', ',');
   const text = `${withoutColon(label.text)}: ${list}`;
-  return rowOf([revised(label, { text, textX: items[0].x, right: row.right })], row);
+  return cutDownTo(row, { text, textX: items[0].x, right: row.right });
 }
 
 /** A label in a column of its own joins its list; the cells of a grid become rows, column by column. */
@@ -52,7 +50,7 @@ export function unstack(rows: Row[]): Row[] {
   const unstacked: Row[] = [];
   let grid: Row[] = [];
   const closeGrid = () => {
-    if (grid.length > 0) for (const row of readDown(grid)) unstacked.push(row);
+    for (const row of readDown(grid)) unstacked.push(row);
     grid = [];
   };
   const goesOnWithGrid = (row: Row) =>

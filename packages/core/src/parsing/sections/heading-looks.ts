@@ -1,6 +1,7 @@
 // Which rows could be headings, and how the familiar ones among them are set.
 import { countOf, maxBy } from '../../lists';
 import { informalKindOf, type SectionKind } from '../../resume';
+import { mentions } from '../languages';
 import { styleOf } from '../layout/cells';
 import { firstCellOf, type Row } from '../layout/rows';
 import type { Typesetting } from '../layout/typesetting';
@@ -40,19 +41,14 @@ const SLIGHTLY_LARGER = 1.05;
 const NO_HEADING = /[a-z]\.$|,$|@|: \S/;
 /** Numbering, rules and ornaments. */
 const DECORATION = /^(?:[^\p{L}\d]+|(?:\d\d?|[IVX]{1,4})[.)]? +)|[^\p{L}\d)]+$/gu;
-/** The labels of a skills list never name a section of these kinds. */
-const NEVER_A_LABEL = /experience|education|certific|project|interest|publication|reference|contact|award/i;
 
 export const kindOf = ({ standardKind, text }: Candidate): SectionKind | undefined =>
   standardKind ?? informalKindOf(text);
 
-const undecorated = (text: string): string =>
-  /^[A-Za-z]{2}(?![IVX]*[.) ])/.test(text) && /[A-Za-z\d]$/.test(text) ? text : text.replace(DECORATION, '');
-
 function candidateOf(row: Row, index: number, body: Typesetting): Candidate | undefined {
   const cell = firstCellOf(row);
   if (cell.text.length > LONGEST_HEADING.characters || NO_HEADING.test(cell.text)) return undefined;
-  const words = undecorated(cell.text);
+  const words = cell.text.replace(DECORATION, '');
   if (!words || /\d/.test(words) || countWords(words) > LONGEST_HEADING.words) return undefined;
   const inCapitals = isCapitals(words);
   const isProminent = inCapitals || cell.size > body.size * SLIGHTLY_LARGER;
@@ -120,7 +116,7 @@ export function lesserLooksOf(candidates: Candidate[], body: Typesetting): Set<n
   const prominent = candidates.filter(({ row }) => styleOf(row) !== body.style && row.size >= body.size);
   const looks = new Set<number>();
   for (const { look, text, standardKind } of prominent)
-    if (standardKind && NEVER_A_LABEL.test(text)) looks.add(look);
+    if (standardKind && mentions(text, 'headingsThatLabelNoSkills')) looks.add(look);
   for (const { look, standardKind } of prominent) if (!standardKind) looks.delete(look);
   return looks;
 }

@@ -1,13 +1,21 @@
 import type { SectionKind } from '../../resume';
 import { lazy } from '../../text';
-import type { Row } from '../layout/rows';
+import { isOneOf, mentions } from '../languages';
+import { isSetApart, type Row } from '../layout/rows';
 import type { Typesetting } from '../layout/typesetting';
 import { hasRange, isMostlyDate } from '../words/dates';
 import { capitalizedShare, countWords, isCapitals, opensInLowerCase } from '../words/letters';
 import { CERTAIN, degreeEvidence, isTitle, organizationEvidence } from '../words/names';
-import { candidatesIn, headingLookOf, kindOf, lesserLooksOf, MAIN_KINDS } from './heading-looks';
+import {
+  candidatesIn,
+  headingLookOf,
+  kindOf,
+  lesserLooksOf,
+  MAIN_KINDS,
+  type Candidate,
+  type HeadingLook,
+} from './heading-looks';
 import { namesColumns } from './table';
-import type { Candidate, HeadingLook } from './heading-looks';
 
 interface Heading {
   text: string;
@@ -15,15 +23,14 @@ interface Heading {
   kind?: SectionKind;
 }
 
-/** Headings that also serve as labels inside a job. */
-const LABEL_WITHIN_JOB =
-  /^duties|achievement|accomplishment|highlight|technolog|stack|tools|key projects|skills used|^project:?$|^overview|^summary:?$|^awards?:/i;
 const MOST_LABELS_IN_A_ROW = 40;
 
 const isDated = ({ mark, cells }: Row): boolean =>
   mark !== 'bullet' && cells.some(({ text }) => text.length < 130 && hasRange(text));
 
-export const isSetApart = ({ pitch, size }: Row): boolean => pitch === undefined || pitch > 1.6 * size;
+/** Some headings also serve as labels inside a job. */
+const mayLabelJob = ({ row: { text } }: Candidate): boolean =>
+  mentions(text, 'labelsWithinJobs') || isOneOf(text, 'loneLabelsWithinJobs');
 
 /** To the right of the model, and not centered as it is. A picture has margins of its own. */
 const isIndented = ({ x, right, size, origin }: Row, { model }: HeadingLook): boolean =>
@@ -48,7 +55,7 @@ function isFamiliarHeading(
 
   if (row.size > model.row.size * 1.05) return true;
   if (row.size > model.row.size * 0.95 && isAlone && isCapitals(text)) return true;
-  if (!isAlone || isIndented(row, usual) || LABEL_WITHIN_JOB.test(text)) return false;
+  if (!isAlone || isIndented(row, usual) || mayLabelJob(candidate)) return false;
   // A scanned page's type cannot be held against that of a printed one.
   if (
     lesserLooks().has(look) ||
@@ -81,8 +88,6 @@ function isOwnHeading(candidate: Candidate, usual: HeadingLook, rows: Row[]): bo
   const isDistinct = usual.standsOutTwice || isSetApart(row);
   return isLarger || (isDistinct && !isIndented(row, usual) && !mayBeEmployer);
 }
-
-const mayLabelJob = ({ row }: Candidate): boolean => LABEL_WITHIN_JOB.test(row.text);
 
 /** "Achievements" among the jobs is a label if more jobs follow it, or if it alone has a colon. */
 function labelsJob(found: Candidate[], at: number, { model, isLarger }: HeadingLook, rows: Row[]): boolean {

@@ -1,9 +1,11 @@
 import { countOf, flatMap } from '../../lists';
+import { mentions, opensWith } from '../languages';
 import type { Cell } from '../layout/cells';
 import type { Row } from '../layout/rows';
 import { hasRange } from '../words/dates';
+import { headingKindOf } from '../words/headings';
 import { capitalizedShare } from '../words/letters';
-import { degreeEvidence, isLikelyTitle, isTitle, schoolEvidence } from '../words/names';
+import { degreeEvidence, isLikelyTitle, isTitle, schoolEvidence, wordsOf } from '../words/names';
 import { findEmail, findPhone } from '../words/reach';
 import type { SectionRows } from './split-sections';
 import { isDateLine } from './wrapping';
@@ -55,31 +57,28 @@ function firstStudy(rows: Row[], start: number): number {
   return isShortHead(above) && schoolEvidence(above.text) > 0 ? degree - 1 : degree;
 }
 
-/** Headings that leave open whether jobs, degrees or skills follow. */
-const MAY_HEAD = {
-  jobs: /^(?:research|teaching)\b(?! interests?| areas?| skills)/i,
-  degrees: /qualifications?\b/i,
-  skills: /(?:skills|kenntnisse|comp[eé]tenc[ie]\w+)$/i,
-};
-
-const CREDENTIAL = /certifi|chartered|licen[cs]e|member of|\b(?:CPA|CFA|ACCA|NVQ)\b/i;
-
+/** Some headings leave open whether jobs, degrees or certificates follow. */
 function kindByContent({ heading, kind, rows }: SectionRows, hasStudies: boolean): SectionRows['kind'] {
-  if (!heading) return kind;
-  if (kind === 'experience')
-    return MAY_HEAD.skills.test(heading) && !rows.some(({ text }) => hasRange(text)) ? 'skills' : kind;
-  const mayBeStudies =
-    !hasStudies && (kind === undefined || (kind !== 'summary' && MAY_HEAD.degrees.test(heading)));
-  if (
-    mayBeStudies &&
-    rows.slice(0, 3).some(({ text }) => degreeEvidence(text) > 0) &&
-    countOf(rows, ({ text }) => schoolEvidence(text)) > 0
-  )
-    return 'education';
-  const areCredentials =
-    MAY_HEAD.degrees.test(heading) && countOf(rows, ({ text }) => CREDENTIAL.test(text)) > rows.length / 2;
-  if (kind === 'skills' && areCredentials) return 'certificates';
-  const mayBeJobs = (kind === undefined || kind === 'other') && MAY_HEAD.jobs.test(heading);
+  if (!heading || kind === 'summary') return kind;
+  if (kind === 'experience') {
+    const endsInSkills = headingKindOf(wordsOf(heading).at(-1)?.key ?? '') === 'skills';
+    return endsInSkills && !rows.some(({ text }) => hasRange(text)) ? 'skills' : kind;
+  }
+  const areQualifications = mentions(heading, 'qualifications');
+  const areStudies =
+    !hasStudies &&
+    (kind === undefined || areQualifications) &&
+    rows.slice(0, 3).some(({ text }) => degreeEvidence(text)) &&
+    rows.some(({ text }) => schoolEvidence(text));
+  if (areStudies) return 'education';
+  if (kind === 'skills' && areQualifications)
+    return countOf(rows, ({ text }) => mentions(text, 'credentials')) > rows.length / 2
+      ? 'certificates'
+      : kind;
+  const mayBeJobs =
+    (kind ?? 'other') === 'other' &&
+    opensWith(heading, 'academicWork') &&
+    !mentions(heading, 'academicTopics');
   return mayBeJobs && firstJob(rows) === 0 ? 'experience' : kind;
 }
 

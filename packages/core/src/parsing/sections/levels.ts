@@ -1,7 +1,5 @@
-import { revised } from '../layout/cells';
-import { firstCellOf, rowOf, type Row } from '../layout/rows';
-
-const LEVEL = /^(?:beginner|novice|basic|intermediate|advanced|expert|fluent|native(?: speaker)?)$/i;
+import { closesWith, isOneOf } from '../languages';
+import { withFirstCell, type Row } from '../layout/rows';
 
 /** A level set on a line under its skill joins it: "Welding (Advanced)". */
 export function joinLevels(rows: Row[]): Row[] {
@@ -9,16 +7,13 @@ export function joinLevels(rows: Row[]): Row[] {
   for (const row of rows) {
     const above = joined.at(-1);
     const isUnderSkill =
-      row.text.length < 15 &&
-      LEVEL.test(row.text) &&
+      isOneOf(row.text, 'skillLevels') &&
       above?.cells.length === 1 &&
       above.text.length < 30 &&
-      !/,|skills/i.test(above.text);
+      !above.text.includes(',') &&
+      !closesWith(above.text, 'headingEnds');
     if (isUnderSkill)
-      joined[joined.length - 1] = rowOf(
-        [revised(firstCellOf(above), { text: `${above.text} (${row.text})` })],
-        above,
-      );
+      joined[joined.length - 1] = withFirstCell(above, { text: `${above.text} (${row.text})` });
     else joined.push(row);
   }
   return joined;

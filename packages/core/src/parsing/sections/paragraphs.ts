@@ -2,9 +2,10 @@ import type { Conventions } from '../conventions';
 import { lookAlike } from '../layout/cells';
 import { firstCellOf, rowOf, type Row } from '../layout/rows';
 import { hasRange } from '../words/dates';
-import { capitalizedShare, startsLow } from '../words/letters';
+import { capitalizedShare, readsAsSentence, startsLow } from '../words/letters';
 import { endsSentence, isOpenEnded, joinWrapped } from '../words/line-ends';
 import { isTitle } from '../words/names';
+import { labelOf } from '../words/punctuation';
 import { opensWithVerb } from '../words/verbs';
 import {
   areCentered,
@@ -66,7 +67,7 @@ function seamOf(paragraph: Paragraph, row: Row, ahead: Row[], { edge }: Wrapping
     // Typed text has no edge, unless some of it has plainly wrapped.
     full: isFull(last, row, row.origin === 'text' ? edge : Math.min(edge, last.edge)),
     hangs,
-    aligned: hangs || areCentered(last, row) || isNear(row.x, last.x, row) || isNear(row.x, last.textX, row),
+    aligned: hangs || areCentered(last, row) || isNear(row.x, last.x, row),
   };
 }
 
@@ -117,7 +118,7 @@ function continuesWithCapital(seam: Seam, wrapping: Wrapping, { isList }: Option
   const mayHaveWrapped = wrapping.edge < Infinity && last.text.length > Math.max(60, row.text.length);
   if (isAmongBullets && row.origin === 'text' && (full || (mayHaveWrapped && row.text.endsWith('.'))))
     return true;
-  if (!full || last.text.endsWith(':') || /^[\p{L} &]{3,30}: /u.test(row.text)) return false;
+  if (!full || last.text.endsWith(':') || labelOf(row.text)) return false;
   if (paragraph.mark === 'bullet') return !ended && capitalizedShare(row.text) < 1;
   if (
     !lookAlike(row, last) &&
@@ -142,8 +143,7 @@ function continues(seam: Seam, wrapping: Wrapping, options: Options): boolean {
   if ((row.pitch ?? 0) > widestPitch(seam, wrapping)) return false;
 
   const isAlone = row.cells.length === 1;
-  const breaksOffSentence = open && aligned && isAlone && last.text.length > 40;
-  if (breaksOffSentence && capitalizedShare(last.text) < 0.5) return true;
+  if (open && aligned && isAlone && last.text.length > 40 && readsAsSentence(last.text)) return true;
   // In a list, dates head nothing.
   if (options.isList && open && full && aligned && isAlone) return true;
   if (low && !isDateLine(row))

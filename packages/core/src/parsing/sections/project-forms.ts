@@ -1,69 +1,57 @@
-import { revised } from '../layout/cells';
-import { firstCellOf, rowOf, type Row } from '../layout/rows';
+import { flatMap } from '../../lists';
+import { anyIn, opensWith } from '../languages';
+import { cutDownTo, firstCellOf, type Row } from '../layout/rows';
 import type { SectionRows } from './split-sections';
 
-const NUMBERED = /^project ?(?:no\.?|[#-])? ?\d\d?:?$/i;
-const FIELD =
-  /^(project (?:name|title)|project ?#?\d*(?= ?:)|client|start date|end date|owner|role|team size|environment)(?: ?: *|$)/i;
-const NAMES_EMPLOYER = /^(?:company|employer|organi[sz]ation)\b/i;
+const FIELD = new RegExp(
+  String.raw`^(?:(?<project>${anyIn('projectLabels')}[ #-]*\d*)|(?<client>${anyIn('clientLabels')})|` +
+    `(?<date>${anyIn('startAndEndLabels')})|(?<detail>${anyIn('projectDetailLabels')}))(?: ?: *|$)`,
+  'i',
+);
 
-const withText = (row: Row, text: string): Row =>
-  rowOf([revised(firstCellOf(row), { text, right: row.right })], row);
+const fieldOf = (row: Row) => (row.mark === 'bullet' ? null : FIELD.exec(firstCellOf(row).text));
+const valueOf = (row: Row): string => row.text.slice(fieldOf(row)?.[0].length).trim();
 
-/** A row of a form as its label, in lower case, and its value. */
-function fieldOf(row: Row): { label: string; value: string } | undefined {
-  const field = row.mark === 'bullet' ? null : FIELD.exec(firstCellOf(row).text);
-  return field
-    ? { label: (field[1] as string).toLowerCase(), value: row.text.slice(field[0].length).trim() }
-    : undefined;
-}
-
-const namesProject = (row: Row): boolean => fieldOf(row)?.label.startsWith('project') === true;
+const valuesOf = (field: 'project' | 'client' | 'date', rows: Row[]): string[] =>
+  rows
+    .filter((row) => fieldOf(row)?.groups?.[field])
+    .map(valueOf)
+    .filter(Boolean);
 
 /** A run of fields as a head (name, client, dates), and then its other fields as lines. */
-function headOf(rows: Row[]): Row[] {
-  const valueOf = (label: string) => rows.map(fieldOf).find((field) => field?.label.startsWith(label))?.value;
-  const dates = [valueOf('start'), valueOf('end')].filter(Boolean).join(' – ');
+function readForm(form: Row[]): Row[] {
+  const [project] = valuesOf('project', form);
+  if (!form[0] || !project) return form;
   const head = [
-    valueOf('project') && `Title: ${valueOf('project')}`,
-    valueOf('client') && `Organization: ${valueOf('client')}`,
-    dates,
+    `Title: ${project}`,
+    ...valuesOf('client', form).map((client) => `Organization: ${client}`),
+    valuesOf('date', form).join(' – '),
   ];
-  const others = rows.flatMap((row) => {
-    const { label, value } = fieldOf(row) ?? { label: 'project' };
-    const written = row.text.slice(0, label.length);
-    return /^(?:project|client|start|end)/.test(label)
-      ? []
-      : { ...withText(row, `${written}: ${value}`), mark: 'bullet' as const };
+  const details = form.flatMap((row) => {
+    const label = fieldOf(row)?.groups?.detail;
+    return label ? cutDownTo(row, { text: `${label}: ${valueOf(row)}`, right: row.right }) : [];
   });
-  return [withText(rows[0] as Row, head.filter(Boolean).join(' | ')), ...others];
-}
-
-function readForms(rows: Row[]): Row[] {
-  const read: Row[] = [];
-  let form: Row[] = [];
-  const close = () => {
-    for (const row of form.some(namesProject) ? headOf(form) : form) read.push(row);
-    form = [];
-  };
-  for (const row of rows) {
-    if (fieldOf(row) || NUMBERED.test(row.text)) form.push(row);
-    else {
-      close();
-      read.push(row);
-    }
-  }
-  close();
-  return read;
+  return [cutDownTo(form[0], { text: head.filter(Boolean).join(' | '), right: form[0].right }), ...details];
 }
 
 /** Some resumes fill in a form for each project: its name, client and dates. Where that is all there is, they are no jobs. */
 export function readProjectForms(section: SectionRows): SectionRows {
-  const { kind, rows, heading } = section;
-  if ((kind !== 'experience' && kind !== 'projects') || !rows.slice(0, 4).some(namesProject)) return section;
-  if (kind === 'projects') return { ...section, rows: readForms(rows) };
-  const [first] = rows as [Row];
-  const isForms =
-    (NUMBERED.test(first.text) || fieldOf(first)) && !rows.some(({ text }) => NAMES_EMPLOYER.test(text));
-  return isForms ? { heading, kind: 'projects', rows: readForms(rows) } : section;
+  const { kind, rows } = section;
+  const mayBeForms =
+    kind === 'projects' ||
+    (kind === 'experience' &&
+      rows[0] &&
+      fieldOf(rows[0]) &&
+      !rows.some(({ text }) => opensWith(text, 'organizationLabels')));
+  if (!mayBeForms || valuesOf('project', rows.slice(0, 4)).length === 0) return section;
+  const forms: Row[][] = [];
+  for (const row of rows) {
+    const form = forms.at(-1);
+    const goesOn = form?.[0] && fieldOf(form[0]) && fieldOf(row);
+    const isAnother = () =>
+      valuesOf('project', [row]).length > 0 && valuesOf('project', form ?? []).length > 0;
+    if (goesOn && !isAnother()) form.push(row);
+    else forms.push([row]);
+  }
+  return { ...section, kind: 'projects', rows: flatMap(forms, readForm) };
 }

@@ -1,16 +1,13 @@
 import { countOf, flatMap } from '../../lists';
-import { lookAlike, styleOf, type Cell } from '../layout/cells';
+import { SECTIONS } from '../../resume';
+import { isDate, lookAlike, styleOf, type Cell } from '../layout/cells';
 import { crosses, likelyGutters } from '../layout/gutters';
 import { cellsIn, rowsOf } from '../layout/rows';
-import { isMostlyDate } from '../words/dates';
-import { capitalizedShare, startsLow } from '../words/letters';
+import { readsAsSentence, startsLow } from '../words/letters';
 import { joinLevels } from './levels';
 import type { SectionRows } from './split-sections';
 
 const MOST_CELLS = 120;
-
-const isDate = ({ text }: Cell): boolean => isMostlyDate(text);
-const isSentence = ({ text }: Cell): boolean => text.length > 25 && capitalizedShare(text) < 0.5;
 
 const openAlike = (a?: Cell, b?: Cell): boolean =>
   a !== undefined &&
@@ -37,7 +34,7 @@ function repeatStyles(left: Cell[], right: Cell[]): boolean {
 function areAlike(left: Cell[], right: Cell[]): boolean {
   if (left.length < 2 || right.length < 2 || !openAlike(left[0], right[0])) return false;
   const sidesWith = (test: (cell: Cell) => boolean) => Number(left.some(test)) + Number(right.some(test));
-  const withSentences = sidesWith(isSentence);
+  const withSentences = sidesWith(({ text }) => readsAsSentence(text));
   if (withSentences === 2) return true;
   const withDates = sidesWith(isDate);
   return (withDates === 2 && withSentences === 0) || (withDates === 0 && repeatStyles(left, right));
@@ -65,6 +62,6 @@ export function readSideBySide(section: SectionRows): SectionRows {
   const edgeOf = (card: Cell[]) =>
     kind === 'skills' && !card.some(({ text }) => startsLow(text)) ? Infinity : 0;
   // A small grid of skills or languages is not a layout in columns.
-  const inColumns = kind === 'experience' || kind === 'projects' || kind === 'education';
+  const inColumns = SECTIONS[kind ?? 'other'].holds === 'entries';
   return { heading, kind, rows: flatMap(cards, (card) => joinLevels(rowsOf(card, edgeOf(card)))), inColumns };
 }

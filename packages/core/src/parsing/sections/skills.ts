@@ -1,9 +1,10 @@
 import type { Line, Section, SkillGroup } from '../../resume';
 import type { Conventions } from '../conventions';
-import { SEPARATOR_GLYPHS } from '../layout/marks';
+import { anyIn } from '../languages';
 import type { Row } from '../layout/rows';
 import type { Recorder } from '../recorder';
 import { countWords, hasWords } from '../words/letters';
+import { SEPARATOR_GLYPHS } from '../words/punctuation';
 import { GROUP_LABEL, unstack } from './grid';
 import { paragraphsOf, type Paragraph } from './paragraphs';
 
@@ -16,14 +17,9 @@ const WEAK_SEPARATORS = [/ [-–] /g, /(?<=\p{Ll}{3})\. /gu];
 /** The "and" of a list's last item and its period, unless that ends "etc." or an initial. */
 const LIST_GRAMMAR = /^(?:and|&) |(?<!\betc|\b\p{L})\.$|;$/gu;
 
-function tidyItem(written: string): string {
-  const item = written.trim();
-  return /[.;]$/.test(item) || /^(?:and|&) /.test(item) ? item.replace(LIST_GRAMMAR, '') : item;
-}
-
 /** Splits at the strongest separator that the list uses, outside brackets. */
 function itemsOf(list: string): string[] {
-  const outside = list.includes('(') ? list.replace(/\([^()]*\)/g, ({ length }) => '_'.repeat(length)) : list;
+  const outside = list.replace(/\([^()]*\)/g, ({ length }) => '_'.repeat(length));
   const weak = /[,;|•·]/.test(outside)
     ? undefined
     : WEAK_SEPARATORS.find((mark) => outside.split(mark).length > 2);
@@ -35,7 +31,7 @@ function itemsOf(list: string): string[] {
     start = separator.lastIndex;
   }
   items.push(list.slice(start));
-  return items.map(tidyItem).filter(hasWords);
+  return items.map((item) => item.trim().replace(LIST_GRAMMAR, '')).filter(hasWords);
 }
 
 /** A short line set differently from the list under it. */
@@ -65,8 +61,10 @@ function isSentence(list: string, items: string[]): boolean {
 /** "Tools - Git, Make". */
 const DASHED_LABEL = /^([^:,;.]{2,45}?) [-–—] (?=[^,]+,)/;
 /** It is said of the whole list, and so must not travel with the first skill. */
-const LEAD_IN =
-  /^((?:\p{L}+ ){0,2}(?:proficient|proficiency|experienced?|familiar|familiarity|skilled|knowledge|fluent|advanced) (?:in|with|of)) (?=\p{Lu}[^,]*,)/iu;
+const LEAD_IN = new RegExp(
+  String.raw`^((?:\p{L}+ ){0,2}${anyIn('skillLeadIns')} (?:in|with|of)) (?=\p{L}[^,]*,)`,
+  'iu',
+);
 /** The "Basic:" of "Languages: Fluent: Go, Rust; Basic: C". */
 const INNER_LABEL = /(?:^|[,;] )(\p{Lu}[\p{L} ]{2,20}):,? /u;
 

@@ -1,12 +1,15 @@
 import type { SectionKind } from '../../resume';
 import { lazy } from '../../text';
-import { lookAlike, revised, type Cell } from '../layout/cells';
-import { cellsIn, firstCellOf, rowOf, type Row } from '../layout/rows';
+import { isOneOf, mentions } from '../languages';
+import { lookAlike, type Cell } from '../layout/cells';
+import { cellsIn, cutDownTo, firstCellOf, isSetApart, rowOf, withFirstCell, type Row } from '../layout/rows';
 import { typesettingOf } from '../layout/typesetting';
 import { hasRange } from '../words/dates';
 import { headingKindOf, isHeadingText } from '../words/headings';
 import { isCapitals } from '../words/letters';
-import { findHeadings, isSetApart } from './headings';
+import { isOpenEnded } from '../words/line-ends';
+import { labelOf } from '../words/punctuation';
+import { findHeadings } from './headings';
 import { joinLevels } from './levels';
 
 export interface SectionRows {
@@ -20,11 +23,6 @@ export interface SectionRows {
 
 /** In characters. */
 const LONGEST_HALF = { top: 24, bottom: 20 };
-const CLOSING_NOUN = /^(?:experience|history|summary|skills)$/i;
-const OPENING_WORD = /^(?:work|professional|employment|career|technical|volunteer|relevant)$/i;
-const RUN_IN_NOUN =
-  /skills|education|experience|summary|objective|profile|cert|licen[sc]|internships|projects|employment|work history/i;
-const CONTINUED = /\bcont(?:inued|['’]d|\b)/i;
 
 const withoutFirstCell = (row: Row): Row[] => (row.cells.length > 1 ? [rowOf(row.cells.slice(1), row)] : []);
 
@@ -32,10 +30,10 @@ function wrapsInto(above: Row, row: Row): boolean {
   const top = firstCellOf(above);
   const bottom = firstCellOf(row);
   const isStacked = top.page === bottom.page && bottom.y - top.y <= 1.9 * top.size && lookAlike(top, bottom);
-  if (!isStacked || top.text.length > LONGEST_HALF.top || top.mark === 'bullet') return false;
+  if (!isStacked || top.text.length > LONGEST_HALF.top) return false;
   const isOnRail = above.cells.length > 1 || row.cells.length > 1;
-  const hangs = /(?:&|\band)$/i.test(top.text) || /^(?:&|and\b)/i.test(bottom.text);
-  const completes = CLOSING_NOUN.test(bottom.text) && (isOnRail || OPENING_WORD.test(top.text));
+  const hangs = isOpenEnded(top.text.toLowerCase());
+  const completes = isOneOf(bottom.text, 'headingEnds') && (isOnRail || isOneOf(top.text, 'headingStarts'));
   return (
     (hangs || completes) &&
     isCapitals(top.text) === isCapitals(bottom.text) &&
@@ -58,9 +56,7 @@ function joinWrappedHeadings(rows: Row[]): Row[] {
     const at = rowAbove(joined, firstCellOf(row));
     const above = at >= 0 && joined[at];
     if (above && wrapsInto(above, row)) {
-      const top = firstCellOf(above);
-      const heading = revised(top, { text: `${top.text} ${firstCellOf(row).text}` });
-      joined[at] = rowOf([heading, ...above.cells.slice(1)], above);
+      joined[at] = withFirstCell(above, { text: `${firstCellOf(above).text} ${firstCellOf(row).text}` });
       joined.push(...withoutFirstCell(row));
     } else joined.push(row);
   }
@@ -71,10 +67,9 @@ function joinWrappedHeadings(rows: Row[]): Row[] {
 function runInLabelOf(row: Row, isAfterJobs: boolean): string | undefined {
   const { text, lead, mark } = firstCellOf(row);
   if (mark) return undefined;
-  const beforeColon = text.includes(':') ? /^[\p{L} &]{5,30}(?=: \S)/u.exec(text)?.[0] : undefined;
   const inCapitals = row.origin === 'text' ? /^[A-Z][A-Z &]{4,28}(?= [A-Z][a-z])/.exec(text)?.[0] : lead;
-  const label = beforeColon ?? (inCapitals && isCapitals(inCapitals) ? inCapitals : undefined);
-  return label && RUN_IN_NOUN.test(label) && (isCapitals(label) || isSetApart(row) || isAfterJobs)
+  const label = labelOf(text) ?? (inCapitals && isCapitals(inCapitals) ? inCapitals : undefined);
+  return label && mentions(label, 'runInHeadings') && (isCapitals(label) || isSetApart(row) || isAfterJobs)
     ? label
     : undefined;
 }
@@ -93,11 +88,12 @@ function splitRunInHeadings(rows: Row[]): Row[] {
       continue;
     }
     opened().add(kind);
-    const cell = firstCellOf(row);
-    const rest = revised(cell, { text: cell.text.slice(label.length).replace(/^:? */, ''), lead: '' });
+    const text = firstCellOf(row)
+      .text.slice(label.length)
+      .replace(/^[ :]+/, '');
     split.push(
-      rowOf([revised(cell, { text: label.trim() })], row),
-      rowOf([rest, ...row.cells.slice(1)], { edge: row.edge, pitch: row.size }),
+      cutDownTo(row, { text: label.trim() }),
+      withFirstCell({ ...row, pitch: row.size }, { text, lead: '' }),
     );
   }
   return split;
@@ -112,7 +108,8 @@ export function splitSections(flow: Row[]): SectionRows[] {
     const heading = headings.get(index);
     if (!heading) return void section.rows.push(row);
     const isResumed =
-      heading.kind === section.kind && (heading.text === section.heading || CONTINUED.test(heading.text));
+      heading.kind === section.kind &&
+      (heading.text === section.heading || mentions(heading.text, 'continued'));
     if (isResumed) section.rows.push(...withoutFirstCell(row));
     else
       sections.push((section = { heading: heading.text, kind: heading.kind, rows: withoutFirstCell(row) }));

@@ -3,11 +3,12 @@ import { mayHoldDate } from '../../resume';
 import { isFieldLabel, LIST_LABEL } from '../entries/labels';
 import { lookAlike, revised, type Cell } from '../layout/cells';
 import { rowOf, rowsOf, type Row } from '../layout/rows';
+import { awaitsEnd } from '../words/dates';
 import type { SectionRows } from './split-sections';
 
 const MOST_COLUMNS = 8;
 
-const isDescription = ({ text }: Cell): boolean => LIST_LABEL.test(text) || /^description$/i.test(text);
+const isDescription = ({ text }: Cell): boolean => LIST_LABEL.test(text);
 
 export const namesColumns = ({ cells }: Row): boolean =>
   cells.length > 1 && cells.length <= MOST_COLUMNS && countOf(cells, ({ text }) => isFieldLabel(text)) > 1;
@@ -27,7 +28,7 @@ function recordsOf(rows: Row[]): Cell[][] {
     if (records.length === 0 || (date && !isOpen && !isBetween) || (cells.length > 2 && pitch > 1.7 * size))
       records.push([]);
     records.at(-1)?.push(...cells);
-    isOpen = /(?:[-–—]| to)$/.test(date?.text ?? '');
+    isOpen = awaitsEnd(date?.text ?? '');
   }
   return records;
 }

@@ -1,4 +1,4 @@
-import { findPeriods, mayHoldDate, type Period } from '../../resume';
+import { findPeriods, mayHoldDate, type EntryDates, type Period } from '../../resume';
 import { memoizeLines } from '../../text';
 
 /** In characters: a range of two dates in full, with a word beside it. */
@@ -17,3 +17,9 @@ export const shareOf = ({ start, end }: Period, text: string): number => (end - 
 
 export const isMostlyDate = (text: string): boolean =>
   text.length < LONGEST_DATE && periodsOf(text).some((period) => shareOf(period, text) > 1 / 3);
+
+/** "2019 –", "2019 to". */
+export const awaitsEnd = (text: string): boolean => /(?:[-–—]| to)$/.test(text);
+
+export const runsForward = ({ startDate, endDate }: EntryDates): boolean =>
+  !startDate || !endDate || startDate.slice(0, 4) <= endDate;

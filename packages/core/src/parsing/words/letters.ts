@@ -1,4 +1,5 @@
 // What the case of its letters says about a text.
+import { countOf } from '../../lists';
 import { isFunctionWord } from '../../text';
 
 export const hasWords = (text: string): boolean => /[\p{L}\p{N}]/u.test(text);
@@ -14,23 +15,15 @@ export function countWords(text: string): number {
   return count;
 }
 
-const WORD = /[^ ,;/|()]+/g;
-
-function caseOf(word: string): 'capitalized' | 'lower' | 'neither' {
-  if (/[\p{Lu}\p{Lt}]/u.test(word)) return 'capitalized';
-  return /^(?!\d).*?\p{Ll}/u.test(word) && !isFunctionWord(word) ? 'lower' : 'neither';
-}
+const LOWER_CASE_WORD = /(?<![^ ,;/|()])(?!\d)[^ ,;/|()\p{L}]*\p{Ll}[^ ,;/|()\p{Lu}]*(?![^ ,;/|()])/gu;
+const FROM_A_CAPITAL = /\p{Lu}[^ ,;/|()]*/gu;
 
 /** The share of words that have a capital, function words and numbers aside. Names are near 1, sentences near 0. */
 export function capitalizedShare(text: string): number {
-  // Most names have no word that opens in lower case, and need no counting.
-  if (!/(?:^|[ ,;/|()])[^ ,;/|()A-Z\d–-]/.test(text)) return 1;
-  let capitalized = 0;
-  let lower = 0;
-  for (const word of text.match(WORD) ?? []) {
-    const kind = caseOf(word);
-    if (kind === 'capitalized') capitalized++;
-    else if (kind === 'lower') lower++;
-  }
-  return lower > 0 ? capitalized / (capitalized + lower) : 1;
+  const lower = countOf(text.match(LOWER_CASE_WORD) ?? [], (word) => !isFunctionWord(word));
+  if (lower === 0) return 1;
+  const capitalized = text.match(FROM_A_CAPITAL)?.length ?? 0;
+  return capitalized / (capitalized + lower);
 }
+
+export const readsAsSentence = (text: string): boolean => text.length > 25 && capitalizedShare(text) < 0.5;

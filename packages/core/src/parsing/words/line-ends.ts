@@ -1,35 +1,34 @@
 // What the end of a line says about the next.
-import { wordSet } from '../../text';
-import type { Conventions } from '../conventions';
+import { anyIn, closesWith, opensWith, setOf } from '../languages';
 
-const OPEN_ENDED =
-  /(?:[,&/(]|\p{L}-| (?:and|or|of|the|to|for|with|in|a|an|by|at|on|from|including|across|using|as|that))$/u;
-/** These keep the hyphen after them, and these the one before. */
-const PREFIXES = wordSet(
-  'self cross non co full part high low well long short real end user multi third first fast hands in on off day year data client customer team cloud e',
-);
-const COMPOUND_END = /^(?:[^\p{Ll}]|\p{L}+-|based|driven|oriented|wide|level|facing|related|up\b)/u;
-const SUFFIX =
-  /^(?:tions?|sions?|ments?|ings?|ity|ities|ances?|ences?|tures?|ers?|ed|ly|ives?|ables?|als?)\b/;
+const OPEN_ENDS = setOf('openEnds');
+const REST_OF_WORD = new RegExp(`^(?:[a-z]{0,3}${anyIn('longSuffixes')}|[a-z]?${anyIn('shortSuffixes')})\\b`);
 
 /** Ends with a mark or a word that something must follow. */
-export const isOpenEnded = (text: string): boolean => OPEN_ENDED.test(text);
+export function isOpenEnded(text: string): boolean {
+  const last = text.slice(text.lastIndexOf(' ') + 1);
+  return /(?:[,&/(]|\p{L}-)$/u.test(last) || (last !== text && OPEN_ENDS.has(last));
+}
+
+/** Ends as no whole name does. */
+export const breaksOffName = (text: string): boolean =>
+  /(?:\p{L}-|[,&])$/u.test(text) || closesWith(text, 'withinNames');
 
 export const endsSentence = (text: string): boolean => /[.!?:]["”)]?$/.test(text);
 
+/** Whether `next` opens with what can only be the rest of the word that ends `text`. */
+export const breaksAWord = (text: string, next = ''): boolean =>
+  text.endsWith('-') && isOpenEnded(text) && REST_OF_WORD.test(next) && !opensWith(next, 'compoundEnds');
+
 function isCompound(text: string, next: string): boolean {
-  const stem = /[\p{L}\d-]*$/u.exec(text.slice(-40, -1))?.[0] ?? '';
-  return /[\d-]/.test(stem) || PREFIXES.has(stem.toLowerCase()) || COMPOUND_END.test(next);
+  const stem = text.slice(text.lastIndexOf(' ') + 1, -1);
+  const hasOtherParts = /[\d-]/.test(stem) || /^(?:\P{Ll}|\p{L}+-)/u.test(next);
+  return hasOtherParts || closesWith(stem, 'compoundStarts') || opensWith(next, 'compoundEnds');
 }
 
 /** A word broken at the line's end is mended, unless its hyphen belongs to it. */
-export function joinWrapped(
-  text: string,
-  next: string,
-  { breaksWords }: Pick<Conventions, 'breaksWords'>,
-): string {
-  if (text.endsWith('/') && /\p{L}\/$/u.test(text)) return text + next;
-  if (!text.endsWith('-') || !/[\p{L}\d]-$/u.test(text)) return `${text} ${next}`;
-  const isBroken = SUFFIX.test(next) || (breaksWords && !isCompound(text, next));
+export function joinWrapped(text: string, next: string, { breaksWords }: { breaksWords: boolean }): string {
+  if (!/\p{L}[/-]|\d-/u.test(text.slice(-2))) return `${text} ${next}`;
+  const isBroken = breaksWords && text.endsWith('-') && !isCompound(text, next);
   return (isBroken ? text.slice(0, -1) : text) + next;
 }

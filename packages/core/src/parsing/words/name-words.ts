@@ -1,7 +1,8 @@
-import { anyOf, inAnyLanguage, LANGUAGES, LEGAL_FORMS, withoutAccents } from '../../resume';
-import { memoizeWords, wordSet } from '../../text';
+import { LEGAL_FORMS, withoutAccents } from '../../resume';
+import { memoizeWords } from '../../text';
 import { isListedRole } from '../../vocabulary/read-title';
 import { abbreviations } from '../../vocabulary/title-words';
+import { compoundRoles, isOneOf, setOf } from '../languages';
 
 /** What one word says about the name that it is in. */
 export interface NameWord {
@@ -22,32 +23,20 @@ export interface NameWord {
   isPreposition: boolean;
 }
 
-const wordsOfAll = (list: 'roles' | 'organizations' | 'degrees') =>
-  wordSet(withoutAccents(inAnyLanguage(({ entries }) => entries[list]).join(' ')));
-
-const ORGANIZATION_NOUNS = wordsOfAll('organizations');
-const DEGREES = wordsOfAll('degrees');
+const ORGANIZATION_NOUNS = setOf('organizations');
+const DEGREES = setOf('degrees');
+const SENIORITY = setOf('ranks');
+const PREPOSITIONS = setOf('prepositions');
 /** Those that the vocabulary of titles lacks. */
-const OTHER_ROLES = wordsOfAll('roles');
-/** German joins a role to its field in one word: "Softwareentwickler". */
-const COMPOUND_ROLE = new RegExp(`...${anyOf(withoutAccents(LANGUAGES.de.entries.roles).split(' '))}$`);
-
-const SENIORITY = wordSet(
-  'senior sr junior jr lead principal chief head staff assistant associate deputy trainee interim acting ii iii iv',
-);
-
+const OTHER_ROLES = setOf('roles');
 /** Roles in the vocabulary that, in a resume, are more often part of some other name. */
-const RARELY_ROLES = wordSet(
-  'professional page person pair staff personnel veterinary crew hand faculty anchor mason walker carrier sister layer',
-);
-
-const PREPOSITIONS = wordSet('of for to in on at de del da do du en em fur');
+const RARELY_ROLES = setOf('rarelyRoles');
 
 function isRole(key: string): boolean {
   const spelledOut = abbreviations().get(key)?.at(-1) ?? key;
   return (
     OTHER_ROLES.has(key) ||
-    (key.length > 9 && COMPOUND_ROLE.test(key)) ||
+    (key.length > 9 && compoundRoles().some((role) => key.endsWith(role))) ||
     (isListedRole(spelledOut) && !RARELY_ROLES.has(spelledOut))
   );
 }
@@ -60,7 +49,7 @@ export const nameWordOf = memoizeWords((written): NameWord => {
   return {
     key,
     isRole: isRole(key),
-    soundsLikeRole: !isOrganization && /...(?:er|or|ist|ian|ant|man|ista|eur|euse|ero|ora)$/.test(key),
+    soundsLikeRole: !isOrganization && isOneOf(key.slice(3), 'roleEndings'),
     isSeniority: SENIORITY.has(key),
     isOrganization,
     isLegalForm: LEGAL_FORMS.has(key),

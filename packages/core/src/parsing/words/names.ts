@@ -1,6 +1,7 @@
 // How much a text reads as a job title, an organization, a degree or a school.
 import { namesCareerBreak } from '../../resume';
 import { memoizeLines } from '../../text';
+import { anyIn, isOneOf, mentions, opensWith } from '../languages';
 import { nameWordOf, type NameWord } from './name-words';
 
 /** The steps of evidence, from 0 for none. */
@@ -13,12 +14,11 @@ export const TEMPLATE_NAME = /\b(Company Name|City ?, ?State)\b(?!:)/;
 export const hasPlaceholder = (text: string): boolean => TEMPLATE_NAME.test(text);
 
 const WORD_OR_BREAK = /[\p{L}\p{N}.'’]+|[,/(:]| (?:&|[-–—]) /gu;
-const SELF_EMPLOYED = /^(?:self[- ]employed|freelance|independent)$/i;
-const PUBLIC_BODY = /^(?:the )?(?:city|town|state|office|department) of /i;
 /** "BrightPath", "Mario's". */
 const BRAND_SPELLING = /\p{Ll}\p{Lu}|['’]s\b/u;
-const SCHOOL =
-  /universi|college|institut|school(?! diploma| certificate)|academy|polytechnic|conservatory|[ée]cole|lyc[ée]e|schule|gymnasium|escuela|escola|col[eé]gio|liceo|facul[td]|academia|polit[eé]cn|vidyalaya|\b(?:IIT|NIT|IUT)\b/i;
+/** "A-Levels", "B. A". */
+const DEGREE_IN_LETTERS = /\b[AO]\W{1,2}[Ll]evels?\b|\b[BM]\.? ?[AE]\b/;
+const SCHOOL_CERTIFICATE = new RegExp(anyIn('schoolCertificates'), 'i');
 
 interface Name {
   words: NameWord[];
@@ -58,9 +58,10 @@ function readName(text: string): Name {
 
 function weighOrganization(text: string, { words, heads, isIncorporated }: Name): number {
   if (isIncorporated || /^company name$|^[^,]+ & Co\b/i.test(text)) return CERTAIN;
-  if (SELF_EMPLOYED.test(text)) return 0.7;
+  if (isOneOf(text, 'selfEmployed')) return 0.7;
   if (heads[0]?.isRole) return 0;
-  if (heads.some((head) => head.isOrganization) || PUBLIC_BODY.test(text)) return LIKELY_ORGANIZATION;
+  if (heads.some((head) => head.isOrganization) || opensWith(text, 'publicBodies'))
+    return LIKELY_ORGANIZATION;
   return words.some((word) => word.isOrganization) || BRAND_SPELLING.test(text) ? 0.4 : 0;
 }
 
@@ -89,14 +90,17 @@ export const organizationEvidence = (text: string): number => weigh(text).organi
 export const isTitle = (text: string): boolean => titleEvidence(text) === CERTAIN;
 export const isLikelyTitle = (text: string): boolean => titleEvidence(text) >= LIKELY_TITLE;
 
+export const isLikelyOrganization = (text: string): boolean =>
+  organizationEvidence(text) >= LIKELY_ORGANIZATION;
+
 export const degreeEvidence = (text: string): number =>
   Number(
     wordsOf(text).some((word, i) => i < 4 && word.isDegree) ||
-      /\b[AO]\W{1,2}[Ll]evels?\b|\b[BM]\.? ?[AE]\b|\b1[02]th\b|\bClass X|Secondary (?:\(|Cert|Educ)/.test(
-        text,
-      ),
+      DEGREE_IN_LETTERS.test(text) ||
+      mentions(text, 'schoolYears'),
   );
-export const schoolEvidence = (text: string): number => Number(SCHOOL.test(text));
+export const schoolEvidence = (text: string): number =>
+  Number(mentions(text.replace(SCHOOL_CERTIFICATE, ''), 'schools'));
 
 export const isLegalForm = (text: string): boolean => wordsOf(text).every((word) => word.isLegalForm);
 

@@ -1,22 +1,19 @@
 import { REGION_CODES, STREET_PATTERN } from '../../resume';
 import { memoizeLines } from '../../text';
+import { isOneOf, opensWith } from '../languages';
 import { countWords } from './letters';
 import { namesWork } from './names';
 import { placeKindsOf } from './place-names';
+import { splitBrackets } from './punctuation';
 
 interface PlaceSplit {
   rest: string;
   place: string;
 }
 
-const NO_PLACE = /^(?:fully )?(?:remote(?:ly)?|hybrid|on-?site|virtual|online|worldwide|work from home)$/i;
 /** Of the US, India, Australia, the UK and Canada. */
 const POSTCODE =
   /,? ?\b(?:\d{5}(?:-\d{4})?|\d{3} ?\d{3}|\d{4}|[A-Z]{1,2}\d[A-Z\d]? \d[A-Z]{2}|[A-Z]\d[A-Z] ?\d[A-Z]\d)$/;
-const CITY_PREFIX =
-  /^(?:san|santa|los|las|new|fort|ft\.?|st\.?|saint|north|south|east|west|lake|port|mount|el|la)$/i;
-const CITY_SUFFIX =
-  /^(?:valley|beach|park|falls|springs|heights|hills?|station|creek|grove|rock|bay|harbor|rapids)$/i;
 const STREET_ADDRESS = new RegExp(
   String.raw`^(?:no\.? ?|#|flat |apt\.? )?\d+[\w/-]*,? .*\b${STREET_PATTERN}\b|^p\.?o\.? box`,
   'i',
@@ -28,7 +25,8 @@ const POSTCODE_FIRST = /(?:^|, )\d{5},? \p{Lu}[\p{L} -]+(?:, \p{L}+)?$/u;
 const isRegion = (name: string): boolean => placeKindsOf(name).some((kind) => kind !== 'city');
 const isCity = (name: string): boolean => placeKindsOf(name).includes('city');
 export const isCountryOrCity = (name: string): boolean => placeKindsOf(name).some((kind) => kind !== 'state');
-export const isKnownPlace = (name: string): boolean => placeKindsOf(name).length > 0 || NO_PLACE.test(name);
+export const isKnownPlace = (name: string): boolean =>
+  placeKindsOf(name).length > 0 || isOneOf(name, 'remote');
 
 /** Up to four capitalized words, as a town's name is. */
 export const isTownShaped = (name: string): boolean =>
@@ -49,8 +47,7 @@ export const isPostalAddress = (text: string): boolean =>
 
 /** A known place, a choice of them ("Reno / Remote"), or a town and its region with no comma ("Reno NV"). */
 const isPlacePart = (part: string): boolean =>
-  isKnownPlace(part) ||
-  (/\/| or /.test(part) && part.split(/ ?\/ ?| or /).every(isKnownPlace)) ||
+  part.split(/ ?\/ ?| or /).every(isKnownPlace) ||
   (/^\p{Lu}\p{Ll}+ [A-Z]{2}$/u.test(part) && isRegion(part.slice(-2)) && !namesWork(part));
 
 /** In "Acme Freight Fort Worth" the town is a known city, or else the last word with its prefix. */
@@ -60,7 +57,8 @@ function closingTownOf(text: string): string {
     (count) => count < words.length && isKnownPlace(words.slice(-count).join(' ')),
   );
   const isTwoWords =
-    CITY_PREFIX.test(words.at(-2) ?? '') || (words.length > 2 && CITY_SUFFIX.test(words.at(-1) ?? ''));
+    isOneOf(words.at(-2) ?? '', 'townStarts') ||
+    (words.length > 2 && isOneOf(words.at(-1) ?? '', 'townEnds'));
   return words.slice(-(known ?? (isTwoWords ? 2 : 1))).join(' ');
 }
 
@@ -71,8 +69,7 @@ function townBefore(region: string, part: string): string {
   if (dashed && mayBeTown(dashed) && (isCity(dashed) || !isCity(closingTownOf(part)))) return dashed;
   const town = closingTownOf(part);
   // Copied text parts an employer from its town by no more than a space.
-  const endsInCity =
-    isCity(town) && !isCity(part) && !CITY_PREFIX.test(part.split(' ', 1)[0] ?? '') && town !== 'City';
+  const endsInCity = isCity(town) && !isCity(part) && !opensWith(part, 'townStarts') && town !== 'City';
   if (mayBeTown(part) && countWords(part) <= 3 && !endsInCity) return part;
   const isPlain = /^[A-Z]{2}$/.test(region) || isCity(town);
   return isPlain && mayBeTown(town) && !part.endsWith(` of ${town}`) ? town : '';
@@ -84,8 +81,10 @@ const splitAfter = (rest: string, text: string): PlaceSplit => ({
 });
 
 function splitAtCommas(text: string): PlaceSplit {
-  const bare = POSTCODE.test(text) ? text.replace(POSTCODE, '') : text;
-  const parts = bare.includes(',') ? bare.split(/ ?, ?/) : [bare];
+  const parts = text
+    .replace(POSTCODE, '')
+    .split(',')
+    .map((part) => part.trim());
   let kept = parts.length;
   while (kept > 0 && isPlacePart(parts[kept - 1] as string)) kept--;
   // Any country's code is known by the city before it.
@@ -100,7 +99,7 @@ function splitAtCommas(text: string): PlaceSplit {
   if (kept === 0) return splitAfter('', text);
   // "University of California, Irvine" names its campus; with ", CA" after it, that is its place.
   const isCampus =
-    /^University of /.test(parts[kept - 1] as string) &&
+    opensWith(parts[kept - 1] as string, 'schoolsWithCampuses') &&
     isCity(parts[kept] as string) &&
     !isRegion(parts[kept + 1] ?? '');
   if (isCampus) return splitAfter(text.split(',', kept + 1).join(','), text);
@@ -115,10 +114,8 @@ function splitAtCommas(text: string): PlaceSplit {
 
 /** Splits off the place that ends a text: "Acme, Tacoma, WA", "Acme (Remote)" or a place alone. */
 export const splitPlace: (text: string) => PlaceSplit = memoizeLines((text) => {
-  const bracketed = text.endsWith(')') ? /^(.*?) ?\(([^()]+)\)$/.exec(text) : null;
-  if (!bracketed) return splitAtCommas(text);
-  const [, before = '', inside = ''] = bracketed;
-  if (!isPlace(inside)) return splitAtCommas(text);
+  const { before, inside } = splitBrackets(text);
+  if (!inside || !isPlace(inside)) return splitAtCommas(text);
   const { rest } = splitPlace(before);
   return rest === before ? { rest, place: inside } : splitAfter(rest, text);
 });

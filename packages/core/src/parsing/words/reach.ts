@@ -28,6 +28,9 @@ export function findLink(text: string): string | undefined {
 export const isLink = (text: string): boolean =>
   !text.includes(' ') && /\/|^[a-z]/.test(text) && findLink(text) === text;
 
+/** A link that cannot be a firm's name in lower case. */
+export const isWebAddress = (text: string): boolean => isLink(text) && /^(?:http|www)|\//.test(text);
+
 export const digitsIn = (text: string): number => text.replace(/\D/g, '').length;
 
 /** A number may run on into a house number, or follow a postcode. */

@@ -1,10 +1,9 @@
-import { isPastForm, verbOf, wordSet } from '../../text';
+import { isPastForm, verbOf } from '../../text';
+import { setOf } from '../languages';
 import { capitalizedShare } from './letters';
 import { isTitle } from './names';
 
-const ADJECTIVES = wordSet(
-  'certified registered licensed united advanced applied embedded allied chartered skilled qualified',
-);
+const ADJECTIVES = setOf('participlesInNames');
 const OPENING_LENGTH = 40;
 
 /** Whether a line opens as an account of work does: "Managed the …", "Responsible for …". */
@@ -19,3 +18,7 @@ export function opensWithVerb(text: string): boolean {
   // "Design lead" and "Project manager" open with a verb's spelling too.
   return isPast || !isTitle(opening.split(/ at |[,|]/)[0] ?? '');
 }
+
+/** The first word of what a sentence defines: "Acme" in "Acme Foods is a wholesaler". */
+export const subjectOf = (text: string): string | undefined =>
+  /^\(?(?:The )?(\S+).{0,50}? (?:is|was) (?:an?|the|one of) /.exec(text)?.[1];

@@ -1,4 +1,5 @@
 // A language is a folder of data. Readers know the words of them all, since resumes often mix two.
+// The words that only the parser needs are in `parsing/languages`, which stays out of the app's first load.
 import type { SectionKind } from '../section-kinds';
 import { de } from './de';
 import { en } from './en';
@@ -14,7 +15,7 @@ interface LanguageData {
     printed: { months: string; present: string; from: string; until: string };
     /** The spellings of each month. */
     months: string;
-  } & Record<'seasons' | 'present' | 'to' | 'since' | 'of' | 'remarks' | 'lengths', string>;
+  } & Record<'seasons' | 'present' | 'to' | 'since' | 'of' | 'remarks' | 'lengths' | 'careerBreaks', string>;
   /** But for `printed`, in the singular and without accents. */
   headings: {
     /** What a resume is called. */
@@ -26,10 +27,6 @@ interface LanguageData {
     /** Headings whose kind is not that of their nouns. */
     phrases: Partial<Record<SectionKind, string>>;
   };
-  /** `terms` are those of a contract, and `at` joins a title to its employer. */
-  entries: Record<'breaks' | 'terms' | 'at' | 'roles' | 'organizations' | 'degrees', string>;
-  /** What may stand before a colon. `when` covers places too, and `list` introduces a job's bullets. */
-  labels: Record<'title' | 'organization' | 'when' | 'list' | 'contact' | 'name', string>;
 }
 
 /** `other` is any language that is not read yet. */

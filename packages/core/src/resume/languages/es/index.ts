@@ -1,6 +1,4 @@
 import dates from './dates.json';
-import entries from './entries.json';
 import headings from './headings.json';
-import labels from './labels.json';
 
-export const es = { name: 'Spanish', dates, headings, entries, labels };
+export const es = { name: 'Spanish', dates, headings };
