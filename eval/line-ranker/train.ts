@@ -1,9 +1,8 @@
-// Usage: npx tsx eval/line-ranker/train.ts
+// Rebuilds the strength of a line and of a skill, from the examples in this folder.
 import { loadMeanings } from '@honest-resume/cli/meanings';
-import { readFileSync, writeFileSync } from 'node:fs';
 import { signsOf, type StrengthModel } from '../../packages/core/src/tailoring/selection/strength';
+import { linesOf, saveInCore } from '../training/files';
 
-const WEIGHTS = new URL('../../packages/core/src/tailoring/selection/strength-weights.json', import.meta.url);
 const ROUNDS = 60;
 /** How hard each kind of weight is pulled toward 0. A word that few lines hold should say little. */
 const SHRINK = { sign: 1, meaning: 0.6 };
@@ -16,10 +15,7 @@ interface Example {
 
 const examplesOf = (worths: Record<string, number>): Example[] =>
   Object.entries(worths).flatMap(([name, worth]) =>
-    readFileSync(new URL(`${name}.txt`, import.meta.url), 'utf8')
-      .split('\n')
-      .filter(Boolean)
-      .map((text) => ({ text, worth })),
+    linesOf(new URL(`${name}.txt`, import.meta.url)).map((text) => ({ text, worth })),
   );
 
 /** Ridge regression, one weight at a time. The same examples always give the same weights. */
@@ -55,4 +51,4 @@ function fit(examples: Example[]): StrengthModel {
 
 const line = fit(examplesOf({ filler: 0, routine: 1 / 3, solid: 2 / 3, results: 1 }));
 const skill = fit(examplesOf({ traits: 0, skills: 1 }));
-writeFileSync(WEIGHTS, JSON.stringify({ line, skill }));
+saveInCore('src/tailoring/selection/strength-weights.json', JSON.stringify({ line, skill }));

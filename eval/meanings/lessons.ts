@@ -1,8 +1,8 @@
-import { readdirSync, readFileSync } from 'node:fs';
-import { join } from 'node:path';
+import { readFileSync } from 'node:fs';
 import { allTerms, findTerms } from '@honest-resume/core/vocabulary';
+import { readPostings, readSkills, readTasks, readTitles } from '../training/files';
+import type { Random } from '../training/random';
 import descriptions from './descriptions.json';
-import type { Random } from './random';
 
 /** A term, and a text that should land near it. Pairs of one `trade` are told apart from each other. */
 export interface Pair {
@@ -34,9 +34,7 @@ function writtenLines(): Pair[] {
 
 /** "take|check blood pressure" is two descriptions. A "+" only joins parts. */
 const oneWayToSay = (description: string, random: Random): string =>
-  description
-    .replaceAll(' + ', ' ')
-    .replace(/\S*\|\S*/g, (choices) => random.shuffled(choices.split('|'))[0] ?? '');
+  description.replaceAll(' + ', ' ').replace(/\S*\|\S*/g, (choices) => random.pick(choices.split('|')));
 
 function vocabularyPairs(random: Random): Pair[] {
   const described: Record<string, string[] | undefined> = descriptions;
@@ -63,14 +61,23 @@ const contextPairs = (text: string): Pair[] =>
           trade: term.field,
         }));
 
-/** Each line of each file in the folder is a text. Texts that share a line, parted by tabs, mean much the same. */
-export function lessonsFrom(folder: string, random: Random): Lessons {
-  const lines = writtenLines();
-  const groups = readdirSync(folder)
-    .sort()
-    .flatMap((name) => readFileSync(join(folder, name), 'utf8').split('\n'))
-    .filter(Boolean)
-    .map((line) => line.split('\t'));
+/** The public text, in groups that mean much the same. */
+function publicGroups(): string[][] {
+  const segmenter = new Intl.Segmenter('en', { granularity: 'sentence' });
+  const sentences = readPostings().flatMap(({ text }) =>
+    Array.from(segmenter.segment(text), ({ segment }) => segment.trim()),
+  );
+  return [
+    ...[...new Set([...readTasks(), ...readTitles(), ...sentences])].filter(Boolean).map((text) => [text]),
+    ...readSkills().map(({ preferredLabel, altLabels }) => [
+      preferredLabel,
+      ...altLabels.split('|').filter(Boolean),
+    ]),
+  ];
+}
+
+export function readLessons(random: Random): Lessons {
+  const [lines, groups] = [writtenLines(), publicGroups()];
   return {
     texts: [...groups.flat(), ...allTerms().flatMap(({ name, aka }) => [name, ...aka])],
     // Whole lines are what the table is for, and so count twice.

@@ -1,17 +1,16 @@
-// Rebuilds packages/core/assets/meanings.bin. See docs/vocabulary.md.
-import { writeFileSync } from 'node:fs';
+// Rebuilds the table of meanings.
 import { fileURLToPath } from 'node:url';
 import { isStem, unitsOf } from '@honest-resume/core/evidence';
 import { addTo } from '@honest-resume/core/lists';
 import { tokenize } from '@honest-resume/core/text';
-import { lessonsFrom, type Pair } from './lessons';
-import { seeded } from './random';
+import { saveInCore } from '../training/files';
+import { seeded } from '../training/random';
+import { readLessons, type Pair } from './lessons';
 import { bytesOf, contrast, imitate, newRow, type Row } from './student';
 import { teach } from './teacher';
 import { narrowing } from './vectors';
 
 const CACHE = fileURLToPath(new URL('node_modules/.cache/teacher', import.meta.url));
-const TABLE = new URL('../../packages/core/assets/meanings.bin', import.meta.url);
 const ROUNDS = 9;
 const BATCH = 96;
 const PAIR_WEIGHT = 6;
@@ -20,10 +19,8 @@ const LOOSE_WEIGHT = 1.5;
 const LEAST_COUNTS = { stem: 2, form: 8, pair: 12 };
 const WRITTEN_COUNTS = 4;
 
-const [folder] = process.argv.slice(2);
-if (!folder) throw new Error('Name the folder of public text.');
 const random = seeded(1);
-const { texts, pairs, loosePairs } = lessonsFrom(folder, random);
+const { texts, pairs, loosePairs } = readLessons(random);
 
 function chooseUnits(): string[] {
   const counts = new Map<string, number>();
@@ -81,8 +78,4 @@ for (const step of random.shuffled(imitations)) step();
 for (let round = 0; round < ROUNDS; round++)
   for (const step of random.shuffled([...imitations, ...kinds.flatMap((kind) => kind(round))])) step();
 
-const bytes = bytesOf(rows);
-writeFileSync(TABLE, bytes);
-console.log(
-  `${texts.length} texts and ${pairs.length + loosePairs.length} pairs gave ${rows.size} rows, ${bytes.length} bytes.`,
-);
+saveInCore('assets/meanings.bin', bytesOf(rows));

@@ -1,5 +1,5 @@
 import { WIDTH } from '@honest-resume/core/evidence';
-import type { Random } from './random';
+import type { Random } from '../training/random';
 import { TEACHER_WIDTH } from './teacher';
 
 const SAMPLES = 6_000;

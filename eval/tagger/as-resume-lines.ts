@@ -1,12 +1,8 @@
 // Task statements are all in the plain form, and all open with a verb. These make resume lines of them.
 import { inflect, isPreposition, type VerbForm } from '@honest-resume/core/text';
 import { asVerb } from '../../packages/core/src/text/verb-forms';
+import type { Random } from '../training/random';
 import type { Labeled, Lesson } from './teacher';
-
-export type Random = () => number;
-
-export const pick = <Item>(random: Random, items: readonly Item[]): Item =>
-  items[Math.floor(random() * items.length)] as Item;
 
 const capitalized = (word: Labeled): Labeled => ({
   ...word,
@@ -35,7 +31,7 @@ function shortened(lesson: Lesson, random: Random): Lesson {
     const next = lesson[at + 1];
     return part === 'noun' && (!next || isPreposition(next.text) || next.gap === ', ') ? [at + 1] : [];
   });
-  return lesson.slice(0, pick(random, ends.slice(0, 3)));
+  return lesson.slice(0, random.pick(ends.slice(0, 3)));
 }
 
 function withoutVerbs(lesson: Lesson): Lesson {
@@ -47,29 +43,29 @@ const helping = (form: VerbForm, random: Random): Lesson => [
   { gap: ' ', text: inflect('help', form), part: 'verb' },
   {
     gap: ' ',
-    text: pick(random, ['clients', 'customers', 'patients', 'students', 'teams', 'users']),
+    text: random.pick(['clients', 'customers', 'patients', 'students', 'teams', 'users']),
     part: 'noun',
   },
 ];
 
 function joined(first: Lesson, second: Lesson, form: VerbForm, random: Random): Lesson {
   const [same, gerund] = [inForm(second, form), inForm(second, 'gerund')];
-  const rest = pick(random, [
+  const rest = random.pick([
     [...small('and'), ...opening(same, ' ')],
     [...small('and'), ...opening(same, ' ')],
     [...small('and'), ...opening(same, ' ')],
     [...small('and', ', '), ...opening(same, ' ')],
     opening(same, ', '),
     opening(gerund, ', '),
-    [...small(pick(random, ['by', 'while', 'for', 'in'])), ...opening(gerund, ' ')],
+    [...small(random.pick(['by', 'while', 'for', 'in'])), ...opening(gerund, ' ')],
     [...small('to'), ...opening(second, ' ')],
     [...small('and'), ...helping(form, random), ...opening(second, ' ')],
     [
-      ...small(pick(random, ['that', 'which', 'who'])),
+      ...small(random.pick(['that', 'which', 'who'])),
       ...opening(inForm(second, form === 'past' ? form : 'third'), ' '),
     ],
     [...small('and'), ...opening(withoutVerbs(second), ' ')],
-    [...small(pick(random, ['for', 'with', 'to', 'in'])), ...opening(withoutVerbs(second), ' ')],
+    [...small(random.pick(['for', 'with', 'to', 'in'])), ...opening(withoutVerbs(second), ' ')],
   ]);
   return [...inForm(first, form), ...rest];
 }
@@ -77,13 +73,13 @@ function joined(first: Lesson, second: Lesson, form: VerbForm, random: Random): 
 const FORMS: VerbForm[] = ['past', 'past', 'past', 'past', 'past', 'base', 'base', 'base', 'third', 'gerund'];
 
 export function asResumeLine(lesson: Lesson, other: Lesson, random: Random): Lesson {
-  const [form, chance] = [pick(random, FORMS), random()];
+  const [form, chance] = [random.pick(FORMS), random.next()];
   const line =
     chance < 0.06
       ? withoutVerbs(shortened(lesson, random))
       : chance < 0.5
         ? joined(shortened(lesson, random), shortened(other, random), form, random)
         : inForm(lesson, form);
-  const inTitleCase = random() < 0.04;
+  const inTitleCase = random.next() < 0.04;
   return line.map((word, at) => (at === 0 || (inTitleCase && word.part) ? capitalized(word) : word));
 }

@@ -1,6 +1,6 @@
 import { keyOf, tokenize } from '@honest-resume/core/text';
 import { bestPart, OPEN_PARTS, tag, type OpenPart } from '../../packages/core/src/text/reading/tagger';
-import type { Random } from './as-resume-lines';
+import type { Random } from '../training/random';
 import type { Lesson } from './teacher';
 
 const ROUNDS = 2;
@@ -44,15 +44,12 @@ export function fit(
     const [row, at] = [to.get(feature) ?? [0, 0, 0, 0], OPEN_PARTS.indexOf(part)];
     to.set(feature, row.with(at, (row[at] ?? 0) + amount));
   };
-  const habitOf = (key: string) => (random() < SHARE_HIDDEN ? undefined : habits.get(key));
+  const habitOf = (key: string) => (random.next() < SHARE_HIDDEN ? undefined : habits.get(key));
   const examples = lessons
     .map((lesson) => ({ lesson, tokens: tokenize(lesson.map(({ gap, text }) => gap + text).join('')) }))
     .filter(({ lesson, tokens }) => lesson.length === tokens.length);
   for (let round = 0; round < ROUNDS; round += 1) {
-    const shuffled = examples
-      .map((example) => ({ ...example, place: random() }))
-      .sort((a, b) => a.place - b.place);
-    for (const { lesson, tokens } of shuffled)
+    for (const { lesson, tokens } of random.shuffled(examples))
       tag(tokens, habitOf, (features, at) => {
         const [guess, right] = [bestPart(features, weights), lesson[at]?.part];
         step += 1;

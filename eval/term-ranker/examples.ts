@@ -1,12 +1,11 @@
-import { readFileSync } from 'node:fs';
-import { join } from 'node:path';
 import { finish } from '@honest-resume/core/steps';
 import { tokenize } from '@honest-resume/core/text';
-import { describePosting, type Described } from '../../packages/core/src/posting/features';
+import { describePosting } from '../../packages/core/src/posting/features';
 import { guessPostingHeader } from '../../packages/core/src/posting/header';
 import { pastedLines } from '../../packages/core/src/posting/pasted-lines';
 import type { Signs } from '../../packages/core/src/posting/ranker';
 import { readSentences } from '../../packages/core/src/posting/sentences';
+import { lacking, linesOf, readPostings } from '../training/files';
 
 export interface Label {
   /** The posting's file name, without `.txt`. Its first line is the title. */
@@ -19,7 +18,8 @@ export interface Label {
 
 export interface LabeledPosting {
   label: Label;
-  described: Described[];
+  title: string;
+  text: string;
 }
 
 export interface Example extends Signs {
@@ -27,18 +27,13 @@ export interface Example extends Signs {
   weight: number;
 }
 
-/** Pairs each of our labels with its posting in a folder. */
-export function readLabeled(folder: string): LabeledPosting[] {
-  const lines = readFileSync(new URL('labels.jsonl', import.meta.url), 'utf8')
-    .trim()
-    .split('\n');
-  return lines.map((line) => {
+/** Pairs each of our labels with its public posting. */
+export function readLabeled(): LabeledPosting[] {
+  const postings = new Map(readPostings().map((posting) => [posting.id, posting]));
+  return linesOf(new URL('labels.jsonl', import.meta.url)).map((line) => {
     const label: Label = JSON.parse(line);
-    const text = readFileSync(join(folder, `${label.id}.txt`), 'utf8');
-    const [title = ''] = text.split('\n');
-    const pasted = pastedLines(text);
-    const sentences = finish(readSentences(pasted, title));
-    return { label, described: finish(describePosting(sentences, { ...guessPostingHeader(pasted), title })) };
+    const { title, text } = postings.get(label.id) ?? lacking(`postings/${label.id}.txt`);
+    return { label, title, text };
   });
 }
 
@@ -90,7 +85,10 @@ function withSecondWeights(example: Example): Example {
   return { ...example, features };
 }
 
-export function examplesOf({ label, described }: LabeledPosting): Example[] {
+export function examplesOf({ label, title, text }: LabeledPosting): Example[] {
+  const pasted = pastedLines(text);
+  const sentences = finish(readSentences(pasted, title));
+  const described = finish(describePosting(sentences, { ...guessPostingHeader(pasted), title }));
   const likenessTo = (forms: string[]) => {
     const wanted = forms.map(keysOf);
     return described.map(({ occurrences }) =>

@@ -1,5 +1,6 @@
-import { writeFileSync } from 'node:fs';
 import type { Signs } from '../../packages/core/src/posting/ranker';
+import { saveInCore } from '../training/files';
+import { sortedBy } from '../training/random';
 import type { Example } from './examples';
 
 /** Few passes keep the weights small, in place of a penalty. */
@@ -19,11 +20,8 @@ interface Parameter {
 }
 
 /** The same order every time, in which neighbors come from different postings. */
-const shuffled = <Item>(items: Item[], pass: number): Item[] =>
-  items
-    .map((item, at) => ({ item, place: Math.imul(at + 1, 2654435761 + 40504 * pass) >>> 0 }))
-    .sort((a, b) => a.place - b.place)
-    .map(({ item }) => item);
+const interleaved = <Item>(items: Item[], pass: number): Item[] =>
+  sortedBy(items, (at) => Math.imul(at + 1, 2654435761 + 40504 * pass) >>> 0);
 
 const inputsOf = ({ features, words }: Signs) =>
   Object.entries(features)
@@ -54,7 +52,7 @@ export function fit(postings: Example[][]): Weights {
   );
 
   for (let pass = 0; pass < PASSES; pass++) {
-    for (const { inputs, wanted, weight } of shuffled(rows, pass)) {
+    for (const { inputs, wanted, weight } of interleaved(rows, pass)) {
       const sum = inputs.reduce((total, { parameter, input }) => total + parameter.value * input, 0);
       const error = weight * (1 / (1 + Math.exp(-sum)) - wanted);
       for (const { parameter, input } of inputs) {
@@ -72,8 +70,5 @@ export function fit(postings: Example[][]): Weights {
 
 export function saveWeights(file: string, sets: Record<string, Weights>): void {
   const texts = Object.entries(sets).map(([name, weights]) => [name, JSON.stringify(weights)]);
-  writeFileSync(
-    new URL(`../../packages/core/src/posting/${file}`, import.meta.url),
-    `${JSON.stringify(Object.fromEntries(texts))}\n`,
-  );
+  saveInCore(`src/posting/${file}`, `${JSON.stringify(Object.fromEntries(texts))}\n`);
 }

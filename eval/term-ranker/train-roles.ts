@@ -1,6 +1,4 @@
 // Refits the roles of sentences. Postings that have headings teach those that have none, so it needs no labels.
-import { readdirSync, readFileSync } from 'node:fs';
-import { join } from 'node:path';
 import { finish } from '@honest-resume/core/steps';
 import { pastedLines } from '../../packages/core/src/posting/pasted-lines';
 import {
@@ -11,19 +9,16 @@ import {
   type Role,
 } from '../../packages/core/src/posting/roles';
 import { splitPosting, type HeadedSentence } from '../../packages/core/src/posting/sentences';
+import { readPostings } from '../training/files';
 import { fit, saveWeights } from './fit';
 
 const OF_THE_JOB =
   /\b(?:(?:candidate|you|incumbent|position|role)s? (?:will|is responsible|includes?)|(?:duties|responsibilities|tasks) (?:will )?include|under \w* ?supervision)\b/i;
 
-const [folder = ''] = process.argv.slice(2);
-const postings = readdirSync(folder)
-  .sort()
-  .map((file) => {
-    const text = readFileSync(join(folder, file), 'utf8');
-    const [title = ''] = text.split('\n');
-    return { title, sentences: finish(splitPosting(pastedLines(text), title)) };
-  });
+const postings = readPostings().map(({ title, text }) => ({
+  title,
+  sentences: finish(splitPosting(pastedLines(text), title)),
+}));
 
 const titlesBySentence = new Map<string, Set<string>>();
 for (const { title, sentences } of postings)

@@ -2,8 +2,7 @@
 import { examplesOf, readLabeled, UNKNOWN } from './examples';
 import { fit, saveWeights } from './fit';
 
-const [folder = ''] = process.argv.slice(2);
-const weights = fit(readLabeled(folder).map(examplesOf));
+const weights = fit(readLabeled().map(examplesOf));
 saveWeights('ranker-weights.json', {
   all: weights.filter(([name]) => !name.startsWith(UNKNOWN)),
   unknown: weights
