@@ -11,6 +11,7 @@ import { SourceSerif4_400Regular } from '@expo-google-fonts/source-serif-4/400Re
 import { SourceSerif4_400Regular_Italic } from '@expo-google-fonts/source-serif-4/400Regular_Italic';
 import { SourceSerif4_700Bold } from '@expo-google-fonts/source-serif-4/700Bold';
 import type { FontId } from '@honest-resume/documents/designs';
+import { readAsset } from '@/platform/read-asset';
 
 export { countPages, layOutDocument, writeDocument, writeText } from '@honest-resume/documents/write';
 
@@ -29,3 +30,5 @@ export const FONT_ASSETS: Record<FontId, number> = {
   hebrew: NotoSansHebrew_400Regular,
   devanagari: NotoSansDevanagari_400Regular,
 };
+
+export const loadFont = (id: FontId): Promise<Uint8Array> => readAsset(FONT_ASSETS[id]);

@@ -5,8 +5,11 @@ import { createContext, runInContext } from 'node:vm';
 /** Takes away what Hermes lacks, and adds Expo's own stand-ins for what a browser would have. */
 export const PRELUDE = `
   import { TextDecoder } from 'expo/src/winter/TextDecoder';
-  import clone from '@ungap/structured-clone';
-  for (const name of ['WebAssembly', 'Iterator', 'SharedArrayBuffer', 'Atomics']) delete globalThis[name];
+  for (const name of ['WebAssembly', 'Iterator', 'SharedArrayBuffer', 'Atomics', 'Buffer', 'structuredClone'])
+    delete globalThis[name];
+  // Libraries know Node by this name, and the clone defers to the system's if it finds one as it loads.
+  if (globalThis.process) process[Symbol.toStringTag] = 'Object';
+  const clone = require('@ungap/structured-clone').default;
   delete Array.prototype.toSorted;
   delete Object.groupBy;
   delete Intl.Segmenter;

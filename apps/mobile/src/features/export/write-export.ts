@@ -4,7 +4,7 @@ import type { PageLayout, Printable } from '@honest-resume/documents/write';
 import { loadAsync } from 'expo-font';
 import { loadWriter } from '@/on-demand';
 import type { OutgoingFile } from '@/platform/share-file.types';
-import { loadFont, type ExportOptions } from '../resume/page-setup';
+import type { ExportOptions } from '../resume/page-setup';
 
 /** Pages for the formats that have a design, and the file's own text for the others. */
 export type Preview = { pages: PageLayout[] } | { text: string };
@@ -16,14 +16,14 @@ export async function writeExport(
   name: string,
   options: ExportOptions,
 ): Promise<OutgoingFile> {
-  const { writeDocument } = await loadWriter();
+  const { writeDocument, loadFont } = await loadWriter();
   const { mimeType, uti } = FORMAT_DETAILS[options.format];
   const bytes = await writeDocument(source, { ...options, loadFont });
   return { name: exportFileName(name, options.format), bytes, mimeType, uti };
 }
 
 export async function previewExport(source: Printable, options: ExportOptions): Promise<Preview> {
-  const { layOutDocument, writeDocument, writeText, FONT_ASSETS } = await loadWriter();
+  const { layOutDocument, writeDocument, writeText, loadFont, FONT_ASSETS } = await loadWriter();
   if (!hasPages(options.format)) {
     return { text: new TextDecoder().decode(await writeDocument(source, { ...options, loadFont })) };
   }

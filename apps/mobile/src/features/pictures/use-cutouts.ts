@@ -3,7 +3,7 @@ import { skipToken, useQuery } from '@tanstack/react-query';
 import { loadPictures } from '@/on-demand';
 import { readPictures } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
-import { jpegUri } from './picture';
+import { jpegUri } from './jpeg-uri';
 
 export interface Cutout extends Clipping {
   uri: string;

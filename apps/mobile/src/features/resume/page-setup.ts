@@ -1,8 +1,7 @@
-import { DEFAULT_DESIGN, paperForRegion, type FontId } from '@honest-resume/documents/designs';
+import { DEFAULT_DESIGN, paperForRegion } from '@honest-resume/documents/designs';
 import type { Printable } from '@honest-resume/documents/write';
 import { getLocales } from 'expo-localization';
 import { loadWriter } from '@/on-demand';
-import { readAsset } from '@/platform/read-asset';
 import type { ExportedFile } from '@/storage/schema';
 import { useDraft } from '@/storage/use-draft';
 
@@ -19,12 +18,9 @@ export function useExportChoices(): [ExportOptions, (change: Partial<ExportOptio
   ];
 }
 
-export const loadFont = async (id: FontId): Promise<Uint8Array> =>
-  readAsset((await loadWriter()).FONT_ASSETS[id]);
-
 /** Each count starts a turn of its own, so that a tap can get in between two. */
 export async function countPages(source: Printable, { design, paper }: PageSetup): Promise<number> {
   const writer = await loadWriter();
   await new Promise((resolve) => setTimeout(resolve));
-  return writer.countPages(source, { design, paper, loadFont });
+  return writer.countPages(source, { design, paper, loadFont: writer.loadFont });
 }
