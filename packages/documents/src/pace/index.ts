@@ -16,7 +16,9 @@ export type Pause = (done?: number) => Promise<void>;
 /** A phone has one thread for its screen and our work, and a promise alone never gives the screen a turn. */
 export function pacer({ signal, onProgress }: Pace = {}): Pause {
   let since = Date.now();
-  return async (done) => {
+  let known: number | undefined;
+  return async (done = known) => {
+    known = done;
     if (Date.now() - since < LONGEST_TURN) return;
     if (done !== undefined) onProgress?.(done);
     await new Promise((resolve) => setTimeout(resolve));

@@ -1,5 +1,5 @@
 import type { Box, Hyperlink, TextRun } from '@honest-resume/core/pages';
-import type { Matrix } from './pdf-js';
+import { boxOf, type Matrix } from './shapes';
 
 /** What lies over a page, as pdf.js gives it: links, form fields and typed notes. */
 export interface Annotation {
@@ -19,15 +19,6 @@ const USUAL_SIZE = 10;
 const CHARACTER_WIDTH = 0.5;
 const LINE_SPACING = 1.2;
 
-function boxOf({ rect: [x0 = 0, y0 = 0, x1 = 0, y1 = 0] }: Annotation, [a, b, c, d, e, f]: Matrix): Box {
-  const [xs, ys] = [
-    [a * x0 + c * y0 + e, a * x1 + c * y1 + e],
-    [b * x0 + d * y0 + f, b * x1 + d * y1 + f],
-  ];
-  const [x, y] = [Math.min(...xs), Math.min(...ys)];
-  return { x, y, width: Math.max(...xs) - x, height: Math.max(...ys) - y };
-}
-
 /** The words that lie mostly inside the box. Where each lies in its run is estimated. */
 function wordsIn(box: Box, runs: TextRun[]): string {
   const isLevel = ({ y, height }: TextRun) => y + height / 2 > box.y && y + height / 2 < box.y + box.height;
@@ -43,7 +34,7 @@ function wordsIn(box: Box, runs: TextRun[]): string {
 export const linksOf = (annotations: Annotation[], viewport: Matrix, runs: TextRun[]): Hyperlink[] =>
   annotations.flatMap((annotation) => {
     if (!annotation.url) return [];
-    const box = boxOf(annotation, viewport);
+    const box = boxOf(annotation.rect, viewport);
     return { url: annotation.url, label: wordsIn(box, runs), y: box.y + box.height / 2 };
   });
 
@@ -55,7 +46,7 @@ function typedText({ subtype, hidden, fieldType, fieldValue, contentsObj }: Anno
 /** A line too long for its box is squeezed into it, and so stays one line. */
 function typedRuns(annotation: Annotation, viewport: Matrix): TextRun[] {
   const lines = typedText(annotation).split(/\r\n?|\n/);
-  const box = boxOf(annotation, viewport);
+  const box = boxOf(annotation.rect, viewport);
   const fontSize = annotation.defaultAppearanceData?.fontSize || USUAL_SIZE;
   const step = Math.min(LINE_SPACING * fontSize, Math.max(fontSize, box.height / lines.length));
   const isOneLine = annotation.subtype === 'Widget' && !annotation.multiLine;

@@ -1,16 +1,19 @@
 import type { Box } from '@honest-resume/core/pages';
 import type { PDFPageProxy } from 'unpdf/pdfjs';
-import { commandsOf, loadPdfJs, type Matrix } from './pdf-js';
+import type { Pause } from '../pace';
+import { isWhite, WHITE } from './legibility';
+import { loadPdfJs } from './pdf-js';
+import { boxOf, MOST_RULES, overlapOf, rulesIn, type Matrix, type Rule } from './shapes';
 
-/** A straight line on the page, in points from the top left corner. */
-export interface Rule {
-  left: number;
-  right: number;
-  top: number;
-  bottom: number;
+/** What letters leave on the page. */
+export type Ink = 'color' | 'white' | 'none';
+
+/** Something that text may lie on. `art` is a picture, a pattern or a shape that is more than a plain box. */
+export interface Ground extends Box {
+  kind: 'color' | 'white' | 'art';
 }
 
-interface Drawing {
+export interface Drawing {
   /** The visible rules, whether stroked as lines or filled as thin bars. */
   rules: Rule[];
   /** Whether there is a picture, or shapes enough to be letters. */
@@ -18,108 +21,84 @@ interface Drawing {
   pictures: Box[];
   /** Even a blank page has a few commands, unless they could not be unpacked. */
   hasCommands: boolean;
+  /** From the bottom up. */
+  grounds: Ground[];
+  /** The characters that the page draws, with only the spaces that it draws too. */
+  text: string;
+  /** One for each of those. */
+  inks: Ink[];
 }
 
 interface Pen {
   matrix: Matrix;
-  stroke: string;
-  fill: string;
+  clip: Box;
+  stroke?: string;
+  fill?: string;
+  opacity: number;
+  /** 0 fills letters, 1 outlines them, 2 does both and 3 neither. */
+  textMode: number;
 }
 
-type Point = [x: number, y: number];
-
-/** In points. */
-const THICKEST_RULE = 3;
-/** More than this is a drawing. */
-const MOST_RULES = 3000;
 /** In points. A picture is a unit square, scaled up to its size; nothing else is scaled this much. */
-const SMALLEST_PICTURE = 50;
-/** In numbers, over all of a page's paths. A background or a frame takes a few dozen, and one outlined letter a hundred. */
-const LONGEST_PLAIN_PATHS = 1000;
+const SMALLEST = { icon: 12, picture: 50 };
+const UNIT_SQUARE = [0, 0, 1, 1];
+/** In numbers. A box takes about a dozen, and one outlined letter a hundred. */
+const LONGEST_PLAIN = { path: 16, page: 1000 };
 const MOST_PICTURES = 100;
-const WHITE = '#ffffff';
+const PATTERN = 'pattern';
 
-/** pdf.js flattens a path into steps, each a code and then this many numbers: move, line, two curves, close. */
-const STEP_LENGTHS = [2, 2, 6, 4, 0];
-const [MOVE, LINE, CLOSE] = [0, 1, 4];
-
-/** The straight sides of each of a path's figures. */
-function figuresOf(path: ArrayLike<number>, [a, b, c, d, e, f]: Matrix): Point[][][] {
-  const figures: Point[][][] = [];
-  let start: Point = [0, 0];
-  let from = start;
-  for (let i = 0; i < path.length;) {
-    const step = path[i] ?? CLOSE;
-    i += 1 + (STEP_LENGTHS[step] ?? 0);
-    const [x, y] = [path[i - 2] ?? 0, path[i - 1] ?? 0];
-    const to: Point = step === CLOSE ? start : [a * x + c * y + e, b * x + d * y + f];
-    if (step === MOVE) {
-      start = to;
-      figures.push([]);
-    } else if (step === LINE || step === CLOSE) figures.at(-1)?.push([from, to]);
-    from = to;
-  }
-  return figures;
+function inkOf({ fill, stroke, opacity, textMode }: Pen): Ink {
+  if ((textMode === 1 || textMode === 2) && !isWhite(stroke)) return 'color';
+  if (textMode % 2 === 1 || opacity <= 1 - WHITE) return 'none';
+  return isWhite(fill) ? 'white' : 'color';
 }
 
-const boundsOf = (points: Point[]): Rule =>
-  points.reduce(
-    ({ left, right, top, bottom }, [x, y]) => ({
-      left: Math.min(left, x),
-      right: Math.max(right, x),
-      top: Math.min(top, y),
-      bottom: Math.max(bottom, y),
-    }),
-    { left: Infinity, right: -Infinity, top: Infinity, bottom: -Infinity },
-  );
-
-/** Thin one way and long the other. */
-const isRule = ({ left, right, top, bottom }: Rule): boolean =>
-  right - left <= THICKEST_RULE !== bottom - top <= THICKEST_RULE;
-
-function rulesIn(path: ArrayLike<number>, matrix: Matrix, paint: 'stroke' | 'fill'): Rule[] {
-  const shapes = figuresOf(path, matrix).flatMap((sides) => (paint === 'stroke' ? sides : [sides.flat()]));
-  return shapes.map(boundsOf).filter(isRule).slice(0, MOST_RULES);
-}
-
-const placesPicture = ([a, b, c, d]: Matrix): boolean =>
-  Math.max(Math.hypot(a, b), Math.hypot(c, d)) > SMALLEST_PICTURE;
-
-function unitSquare([a, b, c, d, e, f]: Matrix): Box {
-  const [x, y] = [e + Math.min(0, a) + Math.min(0, c), f + Math.min(0, b) + Math.min(0, d)];
-  return { x, y, width: Math.abs(a) + Math.abs(c), height: Math.abs(b) + Math.abs(d) };
-}
-
-/** What a page draws besides its text. This is costly to ask for. */
-export async function drawingOf(page: PDFPageProxy, viewport: Matrix): Promise<Drawing> {
-  const { OPS, Util } = await loadPdfJs();
-  const { fnArray, argsArray } = await commandsOf(page);
-  const strokes = [OPS.stroke, OPS.closeStroke, OPS.fillStroke, OPS.eoFillStroke, OPS.closeFillStroke];
-  const fills = [OPS.fill, OPS.eoFill];
-  const rules: Rule[] = [];
+/** What a page draws, its annotations aside. This costs several times as much as its text. */
+export async function drawingOf(page: PDFPageProxy, viewport: Matrix, pause: Pause): Promise<Drawing> {
+  const { AnnotationMode, OPS, Util } = await loadPdfJs();
+  await pause();
+  const { fnArray, argsArray } = await page.getOperatorList({ annotationMode: AnnotationMode.DISABLE });
+  const both = [OPS.fillStroke, OPS.eoFillStroke, OPS.closeFillStroke, OPS.closeEOFillStroke];
+  const [strokes, fills] = [
+    [OPS.stroke, OPS.closeStroke, ...both],
+    [OPS.fill, OPS.eoFill, ...both],
+  ];
+  const [rules, pictures, grounds, inks]: [Rule[], Box[], Ground[], Ink[]] = [[], [], [], []];
   const saved: Pen[] = [];
-  let pen: Pen = { matrix: viewport, stroke: '', fill: '' };
-  let pathLength = 0;
-  // Pictures are never loaded, so only the place made for one shows, or a pattern that may hold one.
-  const pictures: Box[] = [];
-  const hasPattern = fnArray.includes(OPS.setFillColorN);
+  let pen: Pen = { matrix: viewport, clip: boxOf(page.view, viewport), opacity: 1, textMode: 0 };
+  let [text, pathLength] = ['', 0];
 
-  const transform = (by: Matrix) => {
-    pen = { ...pen, matrix: Util.transform(pen.matrix, by) as Matrix };
-    if (placesPicture(pen.matrix) && pictures.length < MOST_PICTURES) pictures.push(unitSquare(pen.matrix));
-  };
-  const draw = (paint: number, path: ArrayLike<number>) => {
+  const cover = (box: Box, kind: Ground['kind']) => grounds.push({ ...overlapOf(box, pen.clip), kind });
+  // Pictures are never loaded, so only the place made for one shows.
+  function transform(by: Matrix): void {
+    const [a, b, c, d] = (pen.matrix = Util.transform(pen.matrix, by) as Matrix);
+    const size = Math.max(Math.hypot(a, b), Math.hypot(c, d));
+    if (size > SMALLEST.icon) cover(boxOf(UNIT_SQUARE, pen.matrix), 'art');
+    if (size > SMALLEST.picture && pictures.length < MOST_PICTURES)
+      pictures.push(boxOf(UNIT_SQUARE, pen.matrix));
+  }
+  function draw(paint: number, path: ArrayLike<number>, box: Box): void {
     pathLength += path.length;
-    if (strokes.includes(paint) && pen.stroke !== WHITE) rules.push(...rulesIn(path, pen.matrix, 'stroke'));
-    else if (fills.includes(paint) && pen.fill !== WHITE) rules.push(...rulesIn(path, pen.matrix, 'fill'));
-  };
+    const isLined = strokes.includes(paint) && !isWhite(pen.stroke);
+    const filling = fills.includes(paint) ? inkOf({ ...pen, textMode: 0 }) : 'none';
+    if ((isLined || filling === 'color') && rules.length < MOST_RULES)
+      rules.push(...rulesIn(path, pen.matrix, isLined ? 'stroke' : 'fill'));
+    const isPlain = path.length <= LONGEST_PLAIN.path && pen.fill !== PATTERN;
+    if (filling === 'color') cover(box, isPlain ? 'color' : 'art');
+    else if (filling === 'white' && isPlain && pen.opacity === 1) cover(box, 'white');
+  }
+  function write(glyphs: { unicode?: string }[]): void {
+    text += glyphs.map((glyph) => glyph?.unicode ?? '').join('');
+    const ink = inkOf(pen);
+    while (inks.length < text.length) inks.push(ink);
+  }
 
-  for (let i = 0; i < fnArray.length && rules.length < MOST_RULES; i++) {
-    const args = argsArray[i];
-    switch (fnArray[i]) {
+  for (const [index, args] of argsArray.entries()) {
+    if (index % 500 === 0) await pause();
+    switch (fnArray[index]) {
       case OPS.save:
       case OPS.paintFormXObjectBegin:
-        saved.push(pen);
+        saved.push({ ...pen });
         if (args?.[0]) transform(args[0]);
         break;
       case OPS.restore:
@@ -130,15 +109,34 @@ export async function drawingOf(page: PDFPageProxy, viewport: Matrix): Promise<D
         transform(args);
         break;
       case OPS.setStrokeRGBColor:
-        pen = { ...pen, stroke: args[0] };
+        pen.stroke = args[0];
         break;
       case OPS.setFillRGBColor:
-        pen = { ...pen, fill: args[0] };
+        pen.fill = args[0];
         break;
-      case OPS.constructPath:
-        draw(args[0], args[1][0] ?? []);
+      case OPS.setFillColorN:
+        pen.fill = PATTERN;
+        break;
+      case OPS.setGState:
+        pen.opacity = Object.fromEntries(args[0]).ca ?? pen.opacity;
+        break;
+      case OPS.setTextRenderingMode:
+        pen.textMode = args[0] % 4;
+        break;
+      case OPS.shadingFill:
+        cover(pen.clip, 'art');
+        break;
+      case OPS.showText:
+        write(args[0]);
+        break;
+      case OPS.constructPath: {
+        const box = boxOf(args[2] ?? [], pen.matrix);
+        if ([OPS.clip, OPS.eoClip].includes(fnArray[index - 1] ?? 0)) pen.clip = overlapOf(box, pen.clip);
+        draw(args[0], args[1][0] ?? [], box);
+      }
     }
   }
-  const mayShowText = hasPattern || pictures.length > 0 || pathLength > LONGEST_PLAIN_PATHS;
-  return { rules, pictures, mayShowText, hasCommands: fnArray.length > 0 };
+  const mayShowText =
+    fnArray.includes(OPS.setFillColorN) || pictures.length > 0 || pathLength > LONGEST_PLAIN.page;
+  return { rules, pictures, mayShowText, hasCommands: fnArray.length > 0, grounds, text, inks };
 }

@@ -1,7 +1,5 @@
 // pdf.js's text loses some of what a page draws. The drawing commands have it all, but cost several times as much to read.
 import type { TextRun } from '@honest-resume/core/pages';
-import type { PDFPageProxy } from 'unpdf/pdfjs';
-import { commandsOf } from './pdf-js';
 
 /** In characters: how much that is drawn may be missing from the text between two runs. */
 const FARTHEST_SKIP = 200;
@@ -16,13 +14,8 @@ const isLetterSpaced = (text: string): boolean =>
 const lacksDash = (text: string): boolean =>
   /\b(?:19|20)\d\d +(?:\p{L}{3,9}\.? (?:19|20)\d\d|Present)\b/iu.test(text);
 
-/** The characters that the page draws, with only the spaces that it draws too. */
-async function drawnText(page: PDFPageProxy): Promise<string> {
-  const { argsArray } = await commandsOf(page);
-  const glyphs: unknown[] = argsArray.flatMap((args) => (Array.isArray(args?.[0]) ? args[0] : []));
-  const text = glyphs.map((glyph) => (glyph as { unicode?: string } | null)?.unicode ?? '').join('');
-  return text.replace(/[\ufb00-\ufb06]/g, (ligature) => ligature.normalize('NFKC'));
-}
+export const seemsToHaveLost = (runs: TextRun[]): boolean =>
+  runs.some(({ text }) => isLetterSpaced(text) || lacksDash(text));
 
 /** `drawn` holds the same letters as `text`, and whatever is drawn after each. */
 export function asDrawn(text: string, drawn: string): string {
@@ -37,20 +30,30 @@ export function asDrawn(text: string, drawn: string): string {
   );
 }
 
-/** Puts back the spaces between tracked words, and lost hyphens, on a page that shows signs of either. */
-export async function restoreAsDrawn(runs: TextRun[], page: PDFPageProxy): Promise<TextRun[]> {
-  if (!runs.some(({ text }) => isLetterSpaced(text) || lacksDash(text))) return runs;
-  const drawn = await drawnText(page);
-  const positions = [...drawn.matchAll(/[^\s\u00ad]/g)].map(({ index }) => index);
+/** For each run, where its letters and then the next one lie in the drawn text. None for a run that is not found. */
+export function placesDrawn(runs: TextRun[], drawn: string): number[][] {
+  const places: number[] = [];
+  for (const { 0: word, index } of drawn.matchAll(/[^\s\u00ad]+/g))
+    for (let at = 0; at < word.length; at++) places.push(index + at);
+  places.push(drawn.length);
   const letters = drawn.replace(UNSEEN, '');
-  let from = 0;
-  return runs.map((run) => {
-    const own = run.text.replace(UNSEEN, '');
+  let [from, reach] = [0, FARTHEST_SKIP];
+  return runs.map(({ text }) => {
+    const own = text.replace(UNSEEN, '');
+    reach += own.length;
     // Both lists are in drawing order, so the search never has far to go.
-    const at = letters.slice(from, from + own.length + FARTHEST_SKIP).indexOf(own);
-    if (at < 0) return run;
-    const start = from + at;
-    from = start + own.length;
-    return { ...run, text: asDrawn(run.text, drawn.slice(positions[start], positions[from])) };
+    const at = letters.slice(from, from + reach).indexOf(own);
+    if (at < 0) return [];
+    [from, reach] = [from + at + own.length, FARTHEST_SKIP];
+    return places.slice(from - own.length, from + 1);
+  });
+}
+
+/** Puts back the spaces between tracked words, and lost hyphens. */
+export function restoreAsDrawn(runs: TextRun[], drawn: string): TextRun[] {
+  const places = placesDrawn(runs, drawn);
+  return runs.map((run, index) => {
+    const own = places[index];
+    return own?.length ? { ...run, text: asDrawn(run.text, drawn.slice(own[0], own.at(-1))) } : run;
   });
 }

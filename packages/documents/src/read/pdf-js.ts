@@ -2,8 +2,6 @@ import type { PDFPageProxy } from 'unpdf/pdfjs';
 import type { Pause } from '../pace';
 import { installPdfShims } from './platform-shims';
 
-export type Matrix = [number, number, number, number, number, number];
-
 /** A piece of text as pdf.js gives it. */
 export interface TextItem {
   str: string;
@@ -49,6 +47,3 @@ export async function textItemsOf(page: PDFPageProxy, pause?: Pause): Promise<Te
   }
   return items;
 }
-
-/** What the page draws, its annotations aside. This costs several times as much as its text. */
-export const commandsOf = (page: PDFPageProxy) => page.getOperatorList({ annotationMode: 0 });

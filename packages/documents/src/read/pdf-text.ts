@@ -1,5 +1,6 @@
 import { ASCENT, type TextRun } from '@honest-resume/core/pages';
-import type { Matrix, TextItem } from './pdf-js';
+import type { TextItem } from './pdf-js';
+import type { Matrix } from './shapes';
 
 /** Counterclockwise, from 0 to 3. */
 function quarterTurnsOf({ transform }: TextItem): number {

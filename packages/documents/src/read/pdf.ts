@@ -1,26 +1,22 @@
-import { InputError } from '@honest-resume/core/errors';
 import { FILE_LIMITS, withRunsAdded, type Page, type SourceDocument } from '@honest-resume/core/pages';
 import type { PDFDocumentProxy, PDFPageProxy } from 'unpdf/pdfjs';
-import { pacer, type Pause } from '../pace';
+import type { Pause } from '../pace';
 import { linksOf, typedRunsOf, type Annotation } from './annotations';
 import { drawingOf } from './drawing';
-import { restoreAsDrawn } from './drawn-text';
-import { openPdf, textItemsOf, type Matrix } from './pdf-js';
+import { restoreAsDrawn, seemsToHaveLost } from './drawn-text';
+import { partHiddenText } from './hidden-text';
+import { openPdf, textItemsOf } from './pdf-js';
 import { isLegible, readingRotation, runsOf } from './pdf-text';
-import { holdsPicture, picturesOfText } from './pictured-text';
-import { fileProblem } from './problems';
+import { picturesOfText } from './pictured-text';
+import { fileProblem, takeForDamage } from './problems';
 import { hasRuledTable } from './ruled-table';
+import type { Matrix } from './shapes';
+import { skim, type Signs } from './skim';
 
 interface ReadPage {
   page: Page;
   /** A blank page has neither text nor anything that could be a picture of text. */
   content: 'text' | 'unreadable' | 'blank';
-}
-
-interface Reading {
-  pause: Pause;
-  /** Only then is it worth asking what a page of text draws. */
-  hasPictures: boolean;
 }
 
 /** More than this is no resume's, and each is looked for among the page's text. */
@@ -31,7 +27,7 @@ const damagedPage = (): ReadPage => ({
   content: 'blank',
 });
 
-async function readPage(source: PDFPageProxy, { pause, hasPictures }: Reading): Promise<ReadPage> {
+async function readPage(source: PDFPageProxy, signs: Signs, pause: Pause): Promise<ReadPage> {
   const items = await textItemsOf(source, pause);
   const annotations: Annotation[] = (await source.getAnnotations()).slice(0, MOST_ANNOTATIONS);
   await pause();
@@ -39,15 +35,20 @@ async function readPage(source: PDFPageProxy, { pause, hasPictures }: Reading): 
   const { width, height, transform } = source.getViewport({ scale: 1, rotation });
   const viewport = transform as Matrix;
   let drawing: ReturnType<typeof drawingOf> | undefined;
-  const readDrawing = () => (drawing ??= pause().then(() => drawingOf(source, viewport)));
+  const readDrawing = () => (drawing ??= drawingOf(source, viewport, pause));
 
-  const printed = await restoreAsDrawn(runsOf(items, viewport, rotation), source);
-  const runs = withRunsAdded(printed, typedRunsOf(annotations, viewport));
+  const given = runsOf(items, viewport, rotation);
+  const drawn = seemsToHaveLost(given) ? restoreAsDrawn(given, (await readDrawing()).text) : given;
+  const { runs: shown, invisible } = partHiddenText(
+    drawn,
+    signs.mayHideText ? await readDrawing() : undefined,
+  );
+  const runs = withRunsAdded(shown, typedRunsOf(annotations, viewport));
   const declaresColumns = await hasRuledTable(runs, async () => (await readDrawing()).rules);
   const links = linksOf(annotations, viewport, runs);
-  const page: Page = { origin: 'pdf', width, height, runs, links, declaresColumns };
+  const page: Page = { origin: 'pdf', width, height, runs, links, invisible, declaresColumns };
   if (isLegible(runs)) {
-    if (hasPictures) page.pictures = picturesOfText((await readDrawing()).pictures, page);
+    if (signs.hasPictures) page.pictures = picturesOfText((await readDrawing()).pictures, page);
     return { page, content: 'text' };
   }
   if (runs.length > 0 || (await readDrawing()).mayShowText) return { page, content: 'unreadable' };
@@ -61,14 +62,14 @@ async function isHyphenated(pdf: PDFDocumentProxy, pages: Page[]): Promise<boole
   return /TeX|dvipdf|Typst|InDesign|react-pdf/.test(`${Producer} ${Creator}`);
 }
 
-async function readPages(pdf: PDFDocumentProxy, reading: Reading): Promise<SourceDocument> {
+async function readPages(pdf: PDFDocumentProxy, signs: Signs, pause: Pause): Promise<SourceDocument> {
   if (pdf.numPages > FILE_LIMITS.pages) throw fileProblem('too-many-pages');
   const read: ReadPage[] = [];
   const failures: unknown[] = [];
   for (let number = 1; number <= pdf.numPages; number++) {
-    await reading.pause();
+    await pause((number - 1) / pdf.numPages);
     try {
-      read.push(await readPage(await pdf.getPage(number), reading));
+      read.push(await readPage(await pdf.getPage(number), signs, pause));
     } catch (error) {
       if (failures.push(error) === pdf.numPages) throw error;
       read.push(damagedPage());
@@ -85,14 +86,13 @@ async function readPages(pdf: PDFDocumentProxy, reading: Reading): Promise<Sourc
   return { kind: 'pdf', pages, unreadablePages };
 }
 
-export async function readPdf(bytes: Uint8Array): Promise<SourceDocument> {
-  const pause = pacer();
+export async function readPdf(bytes: Uint8Array, pause: Pause): Promise<SourceDocument> {
   const task = await openPdf(bytes);
   try {
-    return await readPages(await task.promise, { pause, hasPictures: holdsPicture(bytes) });
+    return await readPages(await task.promise, await skim(bytes, pause), pause);
   } catch (error) {
-    if (error instanceof InputError) throw error;
-    throw fileProblem((error as Error).name === 'PasswordException' ? 'locked-file' : 'damaged-file');
+    if ((error as Error).name === 'PasswordException') throw fileProblem('locked-file');
+    return takeForDamage(error);
   } finally {
     await task.destroy();
   }

@@ -7,16 +7,6 @@ const WHOLE_PAGE = 0.5;
 /** A scan may carry a stamp or a page number as real text. More characters than this make it a background. */
 const MOST_STAMPED = 100;
 
-const [SLASH, CAPITAL_I] = [0x2f, 0x49];
-
-/** Whether the file holds a picture at all, which is quick to tell: a picture's header is never compressed. */
-export function holdsPicture(pdf: Uint8Array): boolean {
-  for (let at = pdf.indexOf(CAPITAL_I, 1); at >= 0; at = pdf.indexOf(CAPITAL_I, at + 1))
-    if (pdf[at - 1] === SLASH && /^Image\b/.test(String.fromCharCode(...pdf.subarray(at, at + 6))))
-      return true;
-  return false;
-}
-
 /** The pictures that may show text: large ones, with none of the page's own text on them. */
 export function picturesOfText(pictures: Box[], { width, height, runs }: Page): Box[] {
   return pictures.filter((box) => {

@@ -27,3 +27,8 @@ const MESSAGES = {
 /** `detail` is a sentence that says where the problem is. It must not quote the file. */
 export const fileProblem = (code: keyof typeof MESSAGES, detail = ''): InputError =>
   new InputError(code, `${MESSAGES[code]} ${detail}`.trim());
+
+/** For what a reader throws on bytes that are not as their format says. */
+export function takeForDamage(error: unknown): never {
+  throw error instanceof InputError ? error : fileProblem('damaged-file');
+}

@@ -2,6 +2,7 @@ import { legacyHookDecode } from '@exodus/bytes/encoding-browser.js';
 import { FILE_LIMITS, MEGABYTE, type SourceDocument } from '@honest-resume/core/pages';
 import { detect } from 'chardet';
 import { readJsonResume } from './json-resume';
+import type { Pause } from '../pace';
 import { fileProblem } from './problems';
 
 /** Word's XML and HTML hold many times more markup than text. */
@@ -31,15 +32,18 @@ function decode(bytes: Uint8Array): string {
   }
 }
 
-export async function readText(bytes: Uint8Array): Promise<SourceDocument> {
+export async function readText(bytes: Uint8Array, pause: Pause): Promise<SourceDocument> {
   if (bytes.length > LARGEST_TEXT_FILE) throw fileProblem('too-many-pages');
   const decoded = decode(bytes);
+  await pause();
   const text = decoded.replace(CONTROL_CODE, '');
   if (text.length < LEAST_TEXT * decoded.length) throw fileProblem('wrong-type');
   if (!text.trim()) throw fileProblem('empty-file');
-  if (MARKUP.test(text)) return (await import('./flowed')).readMarkup(text);
+  if (MARKUP.test(text)) return (await import('./flowed')).readMarkup(text, pause);
   if (GOOGLE_DOC.test(text)) throw fileProblem('google-doc');
   if (JSON_LIKE.test(text)) return { kind: 'json', resume: await readJsonResume(text), text };
   if (text.length > FILE_LIMITS.characters) throw fileProblem('too-many-pages');
-  return MARKDOWN.test(text) ? (await import('./flowed')).readMarkdownText(text) : { kind: 'text', text };
+  return MARKDOWN.test(text)
+    ? (await import('./flowed')).readMarkdownText(text, pause)
+    : { kind: 'text', text };
 }

@@ -1,5 +1,5 @@
 import type { TextRun } from '@honest-resume/core/pages';
-import type { Rule } from './drawing';
+import type { Rule } from './shapes';
 
 /** Where the text steps sideways from one cell to the next. */
 interface Step {

@@ -223,3 +223,15 @@ describe('gives a sound resume or a calm message', () => {
     );
   });
 });
+
+it.each(['doc', 'rtf', 'odt'])(
+  'points out a large picture in a .%s file, and not a portrait',
+  async (format) => {
+    const file = readFileSync(new URL(`fixtures/pictures.${format}`, import.meta.url));
+    const { pages } = await readDocument(new Uint8Array(file));
+    const sizes = pages[0].pictures.map(
+      ({ width, height }) => `${Math.round(width)} by ${Math.round(height)}`,
+    );
+    expect(new Set(sizes)).toEqual(new Set(['450 by 300']));
+  },
+);

@@ -1,8 +1,7 @@
 // One entry for all, because a web bundler moves whatever two on-demand parts share into the first load.
-import { InputError } from '@honest-resume/core/errors';
-import type { Pages, SourceDocument } from '@honest-resume/core/pages';
-import { pacer, type Pause } from '../../pace';
-import { fileProblem } from '../problems';
+import type { SourceDocument } from '@honest-resume/core/pages';
+import { inTurns, type Pause } from '../../pace';
+import { fileProblem, takeForDamage } from '../problems';
 import type { FlowedDocument } from './blocks';
 import { readDoc } from './doc/read-doc';
 import { readDocx, readWordXml } from './docx/read-docx';
@@ -16,50 +15,34 @@ import { openZip } from './zip';
 
 export { readJobPage } from './read-job-page';
 
-async function pagesOf(read: (pause: Pause) => Promise<FlowedDocument>): Promise<Pages> {
-  const pause = pacer();
-  const document = await read(pause);
+async function asWord(document: FlowedDocument, pause: Pause): Promise<SourceDocument> {
   await pause();
-  return [setPage(document)];
+  return { kind: 'word', pages: [setPage(document)], unreadablePages: [] };
 }
 
-const asWord = async (read: Parameters<typeof pagesOf>[0]): Promise<SourceDocument> => ({
-  kind: 'word',
-  pages: await pagesOf(read),
-  unreadablePages: [],
-});
+export async function readZipped(bytes: Uint8Array, pause: Pause): Promise<SourceDocument> {
+  const archive = await openZip(bytes, pause);
+  const holds = (pattern: RegExp) => archive.names.some((name) => pattern.test(name));
+  if (holds(/^word\/document/)) return asWord(await inTurns(readDocx(archive)), pause);
+  if (holds(/^content\.xml$/)) return asWord(readOdt(archive), pause);
+  const isPages = holds(/(?:^|\/)(?:Index\/Document\.iwa|Index\.zip|QuickLook\/Thumbnail\.jpg)$/);
+  throw fileProblem(isPages ? 'pages-file' : 'wrong-type');
+}
 
-export const readZipped = (bytes: Uint8Array): Promise<SourceDocument> =>
-  asWord(async (pause) => {
-    const archive = await openZip(bytes, pause);
-    const holds = (pattern: RegExp) => archive.names.some((name) => pattern.test(name));
-    if (holds(/^word\/document/)) return readDocx(archive);
-    if (holds(/^content\.xml$/)) return readOdt(archive);
-    const isPages = holds(/(?:^|\/)(?:Index\/Document\.iwa|Index\.zip|QuickLook\/Thumbnail\.jpg)$/);
-    throw fileProblem(isPages ? 'pages-file' : 'wrong-type');
-  });
+export const readCompound = async (bytes: Uint8Array, pause: Pause): Promise<SourceDocument> =>
+  asWord(await readDoc(bytes, pause).catch(takeForDamage), pause);
 
-export const readCompound = (bytes: Uint8Array): Promise<SourceDocument> =>
-  asWord(async () => {
-    try {
-      return readDoc(bytes);
-    } catch (error) {
-      throw error instanceof InputError ? error : fileProblem('damaged-file');
-    }
-  });
+export const readRichText = async (bytes: Uint8Array, pause: Pause): Promise<SourceDocument> =>
+  asWord(await readRtf(bytes, pause), pause);
 
-export const readRichText = (bytes: Uint8Array): Promise<SourceDocument> =>
-  asWord((pause) => readRtf(bytes, pause));
+export async function readMarkup(text: string, pause: Pause): Promise<SourceDocument> {
+  if (/<w:wordDocument\b/.test(text)) return asWord(readWordXml(await parseXml(text, pause)), pause);
+  if (/<(?:html|!doctype html)\b/i.test(text)) return asWord(await readHtml(text, pause), pause);
+  throw fileProblem('wrong-type');
+}
 
-export const readMarkup = (text: string): Promise<SourceDocument> =>
-  asWord(async (pause) => {
-    if (/<w:wordDocument\b/.test(text)) return readWordXml(await parseXml(text, pause));
-    if (/<(?:html|!doctype html)\b/i.test(text)) return readHtml(text, pause);
-    throw fileProblem('wrong-type');
-  });
-
-export const readMarkdownText = async (text: string): Promise<SourceDocument> => ({
+export const readMarkdownText = async (text: string, pause: Pause): Promise<SourceDocument> => ({
   kind: 'text',
   text,
-  pages: await pagesOf((pause) => readMarkdown(text, pause)),
+  pages: [setPage(await readMarkdown(text, pause))],
 });

@@ -1,12 +1,6 @@
 import type { InvisibleText } from '@honest-resume/core/pages';
+import { hasWords, isWhite, SMALLEST_LEGIBLE } from '../legibility';
 import { paragraphsIn, textOf, type Block, type FlowedDocument, type Span } from './blocks';
-
-/** In points. */
-const SMALLEST_LEGIBLE = 3;
-
-const isWhite = ({ style }: Span): boolean => !style.shaded && /^(?:F[\dA-F]){3}$/i.test(style.color ?? '');
-const isTiny = ({ style }: Span): boolean => (style.fontSize ?? Infinity) < SMALLEST_LEGIBLE;
-const hasWords = ({ text }: Span): boolean => /\p{L}{2}/u.test(text);
 
 /**
  * Takes out the words that no reader can see, and returns them. White words in a cell, in a box or
@@ -17,7 +11,8 @@ export function takeInvisibleText(blocks: Block[], { hasBackdrop }: FlowedDocume
   return paragraphsIn(blocks).flatMap((paragraph) => {
     const { spans } = paragraph;
     const isOnWhite = onBarePaper.has(paragraph) || spans.some((span) => !span.style.color && hasWords(span));
-    const isInvisible = (span: Span) => isTiny(span) || (isOnWhite && isWhite(span));
+    const isInvisible = ({ style: { fontSize = Infinity, color, shaded } }: Span) =>
+      fontSize < SMALLEST_LEGIBLE || (isOnWhite && !shaded && isWhite(color));
     if (!spans.some((span) => isInvisible(span) && hasWords(span))) return [];
     paragraph.spans = spans.filter((span) => !isInvisible(span));
     return { text: textOf({ spans: spans.filter(isInvisible) }).trim(), beside: textOf(paragraph).trim() };

@@ -2,6 +2,7 @@ import { fileProblem } from '../problems';
 import { defined } from './blocks';
 import type { Block, FlowedDocument, Paragraph, Placement, Span, Style, Table, TextBox } from './blocks';
 import { MOST_COLUMNS, onGrid } from './grid';
+import { styleSheet } from './styles';
 import { childAt, findAll, type XmlElement } from './xml';
 import type { Archive } from './zip';
 
@@ -15,8 +16,6 @@ interface Format extends Style, Placement {
 type FormatOf = (element: XmlElement) => Format;
 
 const POINTS_PER: Record<string, number> = { pt: 1, in: 72, cm: 28.35, mm: 2.835, pc: 12, px: 0.75 };
-/** Styles that are based on each other in a circle end here. */
-const DEEPEST_STYLE = 20;
 const MOST_SPACES = 8;
 const CHARACTERS = new Map(Object.entries({ tab: '\t', 'line-break': '\n' }));
 const NOT_PRINTED = ['annotation', 'note', 'tracked-changes', 'title', 'desc', 'binary-data'];
@@ -56,16 +55,10 @@ function ownFormat({ children }: XmlElement): Format {
 function formatsFrom(...parts: (XmlElement | undefined)[]): FormatOf {
   const styles = parts.flatMap((part) => findAll(part, 'style'));
   const named = new Map(styles.map((style) => [style.attributes.name, style]));
-  const resolved = new Map<string | undefined, Format>([[undefined, {}]]);
-  function styled(name: string | undefined, depth = 0): Format {
-    const style = named.get(name);
-    if (style && !resolved.has(name) && depth < DEEPEST_STYLE)
-      resolved.set(name, {
-        ...styled(style.attributes['parent-style-name'], depth + 1),
-        ...ownFormat(style),
-      });
-    return resolved.get(name) ?? {};
-  }
+  const styled = styleSheet<string | undefined, XmlElement, Format>(named, (style, base) => ({
+    ...base(style.attributes['parent-style-name']),
+    ...ownFormat(style),
+  }));
   const defaults = findAll(parts[0], 'default-style').find(
     (style) => style.attributes.family === 'paragraph',
   );
@@ -169,6 +162,12 @@ export function readOdt(archive: Archive): FlowedDocument {
     hasBackdrop:
       [text, pages].some((part) => findAll(part, ...SHAPES).length > 0) ||
       pageFills.some((fill) => /^#(?!ffffff)/i.test(fill ?? '')),
+    pictures: findAll(text, 'frame')
+      .filter((frame) => frame.attributes['anchor-type'] === 'as-char' && childAt(frame, 'image'))
+      .map(({ attributes: { width, height } }) => ({
+        width: pointsOf(width) ?? 0,
+        height: pointsOf(height) ?? 0,
+      })),
     printedPages:
       Number(findAll(archive.xml('meta.xml'), 'document-statistic')[0]?.attributes['page-count']) ||
       undefined,

@@ -42,6 +42,7 @@ async function parse(markup: string, xmlMode: boolean, pause: Pause): Promise<Xm
     parser.write(markup.slice(at, at + SLICE));
   }
   parser.end();
+  await pause();
   return root;
 }
 

@@ -1,8 +1,7 @@
-import { InputError } from '@honest-resume/core/errors';
 import { FILE_LIMITS, MEGABYTE } from '@honest-resume/core/pages';
 import { strFromU8, unzipSync } from 'fflate';
 import type { Pause } from '../../pace';
-import { fileProblem } from '../problems';
+import { fileProblem, takeForDamage } from '../problems';
 import { parseXml, type XmlElement } from './xml';
 
 export interface Archive {
@@ -19,6 +18,7 @@ const MOST_XML = 12 * MEGABYTE;
 export async function openZip(bytes: Uint8Array, pause: Pause): Promise<Archive> {
   const names: string[] = [];
   const size = { all: 0, xml: 0 };
+  await pause();
   try {
     const files = unzipSync(bytes, {
       filter({ name, originalSize }) {
@@ -31,10 +31,11 @@ export async function openZip(bytes: Uint8Array, pause: Pause): Promise<Archive>
         return true;
       },
     });
+    await pause();
     const parts = new Map<string, XmlElement>();
     for (const [name, file] of Object.entries(files)) parts.set(name, await parseXml(strFromU8(file), pause));
     return { names: [...new Set(names)], xml: (name) => parts.get(name) };
   } catch (error) {
-    throw error instanceof InputError ? error : fileProblem('damaged-file');
+    return takeForDamage(error);
   }
 }

@@ -1,5 +1,6 @@
 import { defined, type Placement, type Style } from '../blocks';
 import type { RowFormat } from '../story';
+import { styleSheet } from '../styles';
 import { i16, i32, propertiesOf, TABLE_DEFINITION, u16, type Properties } from './binary';
 
 export interface Format extends Style, Placement {
@@ -13,7 +14,7 @@ export interface Format extends Style, Placement {
 // prettier-ignore
 export const CODES = {
   bold: [0x0835], italic: [0x0836], capitals: [0x083b], hidden: [0x083c], deleted: [0x0800], size: [0x4a43],
-  color: [0x6870], paletteColor: [0x2a42], characterStyle: [0x4a30], symbol: [0x6a09],
+  color: [0x6870], paletteColor: [0x2a42], characterStyle: [0x4a30], symbol: [0x6a09], picture: [0x6a03],
   shading: [0xca71, 0xc64d, 0x4866, 0x442d], highlight: [0x2a0c],
   align: [0x2461, 0x2403], indent: [0x845e, 0x840f], firstIndent: [0x8460, 0x8411],
   spaceBefore: [0xa413], spaceAfter: [0xa414], list: [0x460b], listLevel: [0x260a],
@@ -31,8 +32,6 @@ const PALETTE = new Map([
 ]);
 /** A switch may say "as in the style", or "the opposite". */
 const [AS_STYLED, OPPOSITE] = [0x80, 0x81];
-/** Styles that are based on each other in a circle end here. */
-const DEEPEST_STYLE = 20;
 
 const hexOf = (bytes: Uint8Array): string =>
   [...bytes].map((byte) => byte.toString(16).padStart(2, '0')).join('');
@@ -86,19 +85,11 @@ export function stylesOf(sheet: Uint8Array): (index: number) => Format {
     }
     styles.push({ basedOn, lists });
   }
-  const resolved = new Map<number, Format>();
-  function styled(index: number, depth = 0): Format {
-    const style = styles[index];
-    if (style && !resolved.has(index) && depth < DEEPEST_STYLE) {
-      const base = styled(style.basedOn, depth + 1);
-      resolved.set(
-        index,
-        style.lists.reduce((format, list) => formatOf(propertiesOf(list), format), base),
-      );
-    }
-    return resolved.get(index) ?? {};
-  }
-  return (index) => styled(index);
+  return styleSheet<number, (typeof styles)[number], Format>(
+    new Map(styles.entries()),
+    ({ basedOn, lists }, base) =>
+      lists.reduce((format, list) => formatOf(propertiesOf(list), format), base(basedOn)),
+  );
 }
 
 const CELL_SIZE = 20;

@@ -1,3 +1,4 @@
+import type { Pause } from '../../../pace';
 import { fileProblem } from '../../problems';
 import type { Block, FlowedDocument, TextBox } from '../blocks';
 import { isPageField, linkInField, Story } from '../story';
@@ -13,8 +14,9 @@ const HEAD = { version: 2, flags: 10, lengths: 0x4c, parts: 0x9a };
 const [ENCRYPTED, SECOND_TABLE] = [0x100, 0x200];
 const WORD_97 = 0xc0;
 const PAGE_COUNT_AT = 46;
+const PICTURE_SIZES_AT = 28;
 
-const MARK = { cell: '\x07', fieldCode: '\x13', fieldResult: '\x14', fieldEnd: '\x15' };
+const MARK = { picture: '\x01', cell: '\x07', fieldCode: '\x13', fieldResult: '\x14', fieldEnd: '\x15' };
 const ENDS_PARAGRAPH = '\r\x07\f';
 const CHARACTERS = new Map(Object.entries({ '\t': '\t', '\v': '\n', '\x1e': '-' }));
 
@@ -36,6 +38,7 @@ interface Source extends Characters {
   hasMark(list: number, level: number): boolean;
   /** By the position of their anchors. */
   boxes: Map<number, TextBox>;
+  pause: Pause;
 }
 
 /** The fields that are open, innermost last. Each is a code, and then the text that it shows. */
@@ -75,13 +78,14 @@ function addText(
   }
 }
 
-function blocksOf(source: Source, from: number, to: number): Block[] {
+async function blocksOf(source: Source, from: number, to: number): Promise<Block[]> {
   const story = new Story();
   const fields: Fields = [];
   const last = Math.min(to, source.text.length) - 1;
   for (let start = Math.max(0, from), end = start; end <= last; end++) {
     const mark = source.text[end] ?? '';
     if (!ENDS_PARAGRAPH.includes(mark) && end < last) continue;
+    await source.pause();
     const { style, properties } = source.paragraphAt(end);
     const format = formatOf(properties, source.styled(style));
     addText(story, source, { start, end: end + 1, format, fields });
@@ -114,8 +118,18 @@ function hasColumns({ main, part }: Streams): boolean {
   });
 }
 
+/** A picture's head (PICF) gives its sides in twips, and then their scales in thousandths. */
+function picturesIn({ text, runAt }: Characters, { data }: Streams) {
+  return [...text.matchAll(new RegExp(MARK.picture, 'g'))].flatMap(({ index }) => {
+    const place = operandOf(propertiesOf(runAt(index)?.data ?? new Uint8Array()), CODES.picture);
+    const sizes = data.subarray(place ? i32(place, 0) + PICTURE_SIZES_AT : data.length);
+    const side = (at: number) => (i16(sizes, at) * u16(sizes, at + 4)) / 20_000;
+    return sizes.length < 8 ? [] : { width: side(0), height: side(2) };
+  });
+}
+
 /** Word 97 to 2003. The body, footnotes, margins, comments, endnotes and text boxes follow one another in one text. */
-export function readDoc(bytes: Uint8Array): FlowedDocument {
+export async function readDoc(bytes: Uint8Array, pause: Pause): Promise<FlowedDocument> {
   const streams = openStreams(bytes);
   const { main, part } = streams;
   const source: Source = {
@@ -123,22 +137,24 @@ export function readDoc(bytes: Uint8Array): FlowedDocument {
     styled: stylesOf(part(PARTS.styles)),
     hasMark: listMarksOf(streams),
     boxes: new Map(),
+    pause,
   };
   const startOf = (story: number): number =>
     story === 0 ? 0 : startOf(story - 1) + i32(main, HEAD.lengths + 4 * (story - 1));
   /** Each stretch of text is read once, whatever a damaged file says. */
-  function storiesOf(index: number, size: number, offset: number) {
+  async function storiesOf(index: number, size: number, offset: number) {
+    const stories = [];
     let read = 0;
-    return rangesOf(part(index), size).map(({ start, end, data }) => {
-      const blocks = blocksOf(source, offset + Math.max(read, start), offset + end);
+    for (const { start, end, data } of rangesOf(part(index), size)) {
+      stories.push({ data, blocks: await blocksOf(source, offset + Math.max(read, start), offset + end) });
       read = Math.max(read, end);
-      return { data, blocks };
-    });
+    }
+    return stories;
   }
 
   const shapes = rangesOf(part(PARTS.shapes), 26);
   const boxes = new Map(
-    storiesOf(PARTS.boxes, 22, startOf(6)).map(({ data, blocks }) => [i32(data, 14), blocks]),
+    (await storiesOf(PARTS.boxes, 22, startOf(6))).map(({ data, blocks }) => [i32(data, 14), blocks]),
   );
   // A box in a group of shapes has no anchor of its own, and is read after the body.
   const anchored = shapes.flatMap(({ start, data }) => {
@@ -147,19 +163,20 @@ export function readDoc(bytes: Uint8Array): FlowedDocument {
     return blocks ? [[start, { blocks, x: i32(data, 4) / 20, y: i32(data, 8) / 20 }] as const] : [];
   });
   // After six that part the notes, each section has: even and odd header, even and odd footer, first header, first footer.
-  const margins = storiesOf(PARTS.margins, 0, startOf(2)).slice(6);
+  const margins = (await storiesOf(PARTS.margins, 0, startOf(2))).slice(6);
   const marginsAt = (...places: number[]) =>
     margins.flatMap(({ blocks }, index) => (places.includes(index % 6) ? [blocks] : []));
   const settings = part(PARTS.settings);
   return {
     body: [
-      ...blocksOf({ ...source, boxes: new Map(anchored) }, 0, startOf(1)),
+      ...(await blocksOf({ ...source, boxes: new Map(anchored) }, 0, startOf(1))),
       ...[...boxes.values()].flat(),
     ],
     headers: marginsAt(0, 1, 4),
     footers: marginsAt(2, 3, 5),
     hasColumns: hasColumns(streams),
     hasBackdrop: shapes.length + part(PARTS.marginShapes).length > 0,
+    pictures: picturesIn(source, streams),
     printedPages:
       settings.length > PAGE_COUNT_AT + 1 && i16(settings, PAGE_COUNT_AT) > 0
         ? i16(settings, PAGE_COUNT_AT)

@@ -1,3 +1,4 @@
+import { atOnce, mapInSteps, type Steps } from '@honest-resume/core/steps';
 import type { Block, Paragraph, Span, Table, TextBox } from '../blocks';
 import { onGrid } from '../grid';
 import { isPageField, linkInField } from '../story';
@@ -87,8 +88,14 @@ function tableOf(table: XmlElement, context: Context): Table {
   };
 }
 
-export const blocksOf = (parent: XmlElement, context: Context): Block[] =>
-  findAll(parent, 'p', 'tbl', 'sectPr').flatMap((element): Block | Block[] => {
-    if (element.name === 'p') return paragraphOf(element, context);
-    return element.name === 'tbl' ? tableOf(element, context) : [];
-  });
+const blockOf = (element: XmlElement, context: Context): Block =>
+  element.name === 'p' ? paragraphOf(element, context) : tableOf(element, context);
+
+/** A section's settings may hold its header, which is no part of the flow. */
+const flowOf = (parent: XmlElement): XmlElement[] =>
+  findAll(parent, 'p', 'tbl', 'sectPr').filter(({ name }) => name !== 'sectPr');
+
+export const blocksInSteps = (parent: XmlElement, context: Context): Steps<Block[]> =>
+  mapInSteps(flowOf(parent), (element) => blockOf(element, context));
+
+export const blocksOf = atOnce(blocksInSteps);

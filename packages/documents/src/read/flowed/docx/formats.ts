@@ -1,4 +1,5 @@
 import { defined, type Placement, type Style } from '../blocks';
+import { styleSheet } from '../styles';
 import { childAt, findAll, valueAt, type XmlElement } from '../xml';
 
 export interface Format extends Style, Placement {
@@ -6,9 +7,6 @@ export interface Format extends Style, Placement {
   /** The id of its list, where "0" takes it out of any. */
   list?: string;
 }
-
-/** Styles that are based on each other in a circle end here. */
-const DEEPEST_STYLE = 20;
 
 const numberOf = (text: string | undefined, perPoint: number): number | undefined =>
   Number.isFinite(Number(text)) ? Number(text) / perPoint : undefined;
@@ -65,17 +63,11 @@ export function formatsFrom(styles: XmlElement | undefined): Formats {
     ...runFormat(childAt(styles, 'docDefaults', 'rPrDefault', 'rPr')),
     ...paragraphFormat(childAt(styles, 'docDefaults', 'pPrDefault', 'pPr')),
   };
-  const resolved = new Map<string | undefined, Format>([[undefined, {}]]);
-  const styled = (id: string | undefined, depth = 0): Format => {
-    const style = elements.get(id);
-    if (!resolved.has(id) && depth < DEEPEST_STYLE)
-      resolved.set(id, {
-        ...styled(valueAt(style, 'basedOn'), depth + 1),
-        ...paragraphFormat(childAt(style, 'pPr')),
-        ...runFormat(childAt(style, 'rPr')),
-      });
-    return resolved.get(id) ?? {};
-  };
+  const styled = styleSheet<string | undefined, XmlElement, Format>(elements, (style, base) => ({
+    ...base(valueAt(style, 'basedOn')),
+    ...paragraphFormat(childAt(style, 'pPr')),
+    ...runFormat(childAt(style, 'rPr')),
+  }));
   return {
     ofParagraph: (paragraph) => ({
       ...defaults,

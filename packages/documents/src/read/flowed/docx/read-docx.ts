@@ -1,8 +1,9 @@
+import type { Steps } from '@honest-resume/core/steps';
 import { fileProblem } from '../../problems';
 import type { FlowedDocument } from '../blocks';
 import { childAt, findAll, type XmlElement } from '../xml';
 import type { Archive } from '../zip';
-import { blocksOf, EMU_PER_POINT } from './blocks';
+import { blocksInSteps, blocksOf, EMU_PER_POINT } from './blocks';
 import { formatsFrom } from './formats';
 import { listMarksOf } from './lists';
 
@@ -20,7 +21,7 @@ const picturesIn = (part: XmlElement) =>
       return { width: Number(cx) / EMU_PER_POINT, height: Number(cy) / EMU_PER_POINT };
     });
 
-export function readDocx(archive: Archive): FlowedDocument {
+export function* readDocx(archive: Archive): Steps<FlowedDocument> {
   const formats = formatsFrom(archive.xml('word/styles.xml'));
   const hasMark = listMarksOf(archive.xml('word/numbering.xml'));
   const partsNamed = (kind: string) =>
@@ -30,15 +31,15 @@ export function readDocx(archive: Archive): FlowedDocument {
         const root = archive.xml(name);
         const targets = findAll(archive.xml(`${name.replace('/', '/_rels/')}.rels`), 'Relationship');
         const links = new Map(targets.map(({ attributes: { Id, Target } }) => [Id, Target]));
-        return root ? { root, blocks: blocksOf(root, { formats, hasMark, links }) } : [];
+        return root ? { root, context: { formats, hasMark, links } } : [];
       });
   const [document] = partsNamed('document');
   if (!document || !childAt(document.root, 'body')) throw fileProblem('damaged-file');
   const headers = partsNamed('header');
   return {
-    body: document.blocks,
-    headers: headers.map(({ blocks }) => blocks),
-    footers: partsNamed('footer').map(({ blocks }) => blocks),
+    body: yield* blocksInSteps(document.root, document.context),
+    headers: headers.map(({ root, context }) => blocksOf(root, context)),
+    footers: partsNamed('footer').map(({ root, context }) => blocksOf(root, context)),
     hasColumns: hasColumnSection(document.root),
     hasBackdrop: [document, ...headers].some(({ root }) => hasBackdrop(root)),
     pictures: picturesIn(document.root),

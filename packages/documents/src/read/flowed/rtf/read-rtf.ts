@@ -22,6 +22,8 @@ interface Group {
   /** How many characters stand in for each Unicode one, for older readers. */
   fallbackLength: number;
   onClose?: () => void;
+  /** Whether it is part of a shape or the background, which may lie behind the text. */
+  floats?: boolean;
 }
 
 const DESTINATIONS = new Map<string, Group['destination']>([
@@ -63,6 +65,7 @@ class RtfReader {
     footers: [] as Block[][],
     hasColumns: false,
     hasBackdrop: false,
+    pictures: [] as { width: number; height: number }[],
   };
   private printedPages?: number;
   private readonly outer: Group[] = [];
@@ -146,7 +149,8 @@ class RtfReader {
     const { group, mayBeUnknown } = this;
     this.mayBeUnknown = name === '*';
     if (name === 'nofpages') this.printedPages = value && value > 0 ? value : undefined;
-    if (name === 'shp' || name === 'background') this.document.hasBackdrop = true;
+    if (name === 'shp' || name === 'background') this.document.hasBackdrop = group.floats = true;
+    if (name.startsWith('pic') && !group.floats) this.notePicture(name, value);
     if (group.destination === 'nowhere' || this.opens(name)) return;
     if (mayBeUnknown && name !== 'cs') return void (group.destination = 'nowhere');
 
@@ -202,6 +206,15 @@ class RtfReader {
     else story.endParagraph(placement, { inTable: name === 'cell' || paragraph.inTable === true });
     if (name === 'cell') story.endCell();
     return true;
+  }
+
+  /** Each side is a length times a percentage, which come in any order. */
+  private notePicture(name: string, value = 0): void {
+    const { pictures } = this.document;
+    if (name === 'pict') pictures.push({ width: 1, height: 1 });
+    const [picture, factor] = [pictures.at(-1), name.endsWith('goal') ? pointsOf(value) : value / 100];
+    if (picture && (name === 'picwgoal' || name === 'picscalex')) picture.width *= factor;
+    if (picture && (name === 'pichgoal' || name === 'picscaley')) picture.height *= factor;
   }
 
   private note(name: string, value: number): void {
