@@ -1,6 +1,5 @@
 import { InputError } from '@honest-resume/core/errors';
 import { unreadablePicture } from '@honest-resume/core/pages';
-import { tiffAsPdf } from './tiff-as-pdf';
 import { tiffPagesOf } from './tiff-pages';
 
 /** Each gives a JPEG. */
@@ -22,8 +21,9 @@ export async function picturesIn(
   const start = String.fromCharCode(...file.subarray(0, 32));
   try {
     if (!TIFF.test(start)) return [drawHeif && HEIC.test(start) ? await drawHeif(file) : file];
+    const { tiffAsPdf } = await import('../with-pdf-lib');
     const pictures: Uint8Array[] = [];
-    for (const page of tiffPagesOf(file)) pictures.push(await drawPdfPage(tiffAsPdf(page, file), 0));
+    for (const page of tiffPagesOf(file)) pictures.push(await drawPdfPage(await tiffAsPdf(page, file), 0));
     return pictures.length > 0 ? pictures : unreadablePicture();
   } catch (error) {
     if (error instanceof InputError) throw error;

@@ -1,8 +1,18 @@
 // A PDF has every compression that a TIFF has, and each system draws PDFs, safely and off a phone's one thread.
 // So a TIFF's strips are put into a PDF as they are. (UTIF, which decodes them, never returns from damaged ones.)
+import {
+  concatTransformationMatrix,
+  drawObject,
+  mergeUint8Arrays,
+  PDFDocument,
+  PDFHexString,
+  PDFName,
+  popGraphicsState,
+  pushGraphicsState,
+  scale,
+} from '@cantoo/pdf-lib';
 import { sumOf } from '@honest-resume/core/lists';
 import { requireFittingPicture, unreadablePicture } from '@honest-resume/core/pages';
-import { pdfOf, streamOf } from './bare-pdf';
 import type { TiffPage } from './tiff-pages';
 
 const COMPRESSION = {
@@ -19,7 +29,7 @@ const COMPRESSION = {
 const COLORS = { whiteIsZero: 0, rgb: 2, palette: 3, cmyk: 5, yCbCr: 6 };
 const LOW_BIT_FIRST = 2;
 
-function filterOf(page: TiffPage, columns: number, rows: number): string {
+function filterOf(page: TiffPage, columns: number, rows: number) {
   const [compression = COMPRESSION.none] = page('compression');
   const [[predictor = 1], [samples = 1], [bits = 1], [options = 0]] = [
     page('predictor'),
@@ -27,25 +37,33 @@ function filterOf(page: TiffPage, columns: number, rows: number): string {
     page('bits'),
     page('faxOptions'),
   ];
-  const predicted = `/DecodeParms << /Predictor ${predictor} /Colors ${samples} /BitsPerComponent ${bits} /Columns ${columns} >>`;
-  const fax = (coding: string) =>
-    `/Filter /CCITTFaxDecode /DecodeParms << ${coding} /Columns ${columns} /Rows ${rows} /BlackIs1 true /EndOfBlock false >>`;
-  const filters: Record<number, string> = {
-    [COMPRESSION.none]: '',
-    [COMPRESSION.faxRows]: fax('/K 0 /EncodedByteAlign true'),
-    [COMPRESSION.fax3]: fax(`/K ${options & 1} /EndOfLine true`),
-    [COMPRESSION.fax4]: fax('/K -1'),
-    [COMPRESSION.lzw]: `/Filter /LZWDecode ${predicted}`,
-    [COMPRESSION.zip]: `/Filter /FlateDecode ${predicted}`,
-    [COMPRESSION.oldZip]: `/Filter /FlateDecode ${predicted}`,
-    [COMPRESSION.jpeg]: `/Filter /DCTDecode /DecodeParms << /ColorTransform ${Number(page('colors')[0] === COLORS.yCbCr)} >>`,
-    [COMPRESSION.packBits]: '/Filter /RunLengthDecode',
+  const predicted = (Filter: string) => ({
+    Filter,
+    DecodeParms: { Predictor: predictor, Colors: samples, BitsPerComponent: bits, Columns: columns },
+  });
+  const fax = (coding: object) => ({
+    Filter: 'CCITTFaxDecode',
+    DecodeParms: { ...coding, Columns: columns, Rows: rows, BlackIs1: true, EndOfBlock: false },
+  });
+  const filters: Record<number, object> = {
+    [COMPRESSION.none]: {},
+    [COMPRESSION.faxRows]: fax({ K: 0, EncodedByteAlign: true }),
+    [COMPRESSION.fax3]: fax({ K: options & 1, EndOfLine: true }),
+    [COMPRESSION.fax4]: fax({ K: -1 }),
+    [COMPRESSION.lzw]: predicted('LZWDecode'),
+    [COMPRESSION.zip]: predicted('FlateDecode'),
+    [COMPRESSION.oldZip]: predicted('FlateDecode'),
+    [COMPRESSION.jpeg]: {
+      Filter: 'DCTDecode',
+      DecodeParms: { ColorTransform: Number(page('colors')[0] === COLORS.yCbCr) },
+    },
+    [COMPRESSION.packBits]: { Filter: 'RunLengthDecode' },
   };
   return filters[compression] ?? unreadablePicture();
 }
 
 /** The color space, and how many samples of a pixel it takes. */
-function colorsOf(page: TiffPage): { space: string; inks: number } {
+function colorsOf(page: TiffPage) {
   const [colors] = page('colors');
   if (colors === COLORS.palette) {
     const palette = page('palette').map((value) => (value >> 8).toString(16).padStart(2, '0'));
@@ -53,12 +71,12 @@ function colorsOf(page: TiffPage): { space: string; inks: number } {
     const entries = palette
       .slice(0, count)
       .map((red, at) => red + palette[count + at] + palette[2 * count + at]);
-    return { space: `[/Indexed /DeviceRGB ${count - 1} <${entries.join('')}>]`, inks: 1 };
+    return { space: ['Indexed', 'DeviceRGB', count - 1, PDFHexString.of(entries.join(''))], inks: 1 };
   }
-  if (colors === COLORS.cmyk) return { space: '/DeviceCMYK', inks: 4 };
+  if (colors === COLORS.cmyk) return { space: 'DeviceCMYK', inks: 4 };
   return colors === COLORS.rgb || colors === COLORS.yCbCr
-    ? { space: '/DeviceRGB', inks: 3 }
-    : { space: '/DeviceGray', inks: 1 };
+    ? { space: 'DeviceRGB', inks: 3 }
+    : { space: 'DeviceGray', inks: 1 };
 }
 
 function reversed(byte: number): number {
@@ -90,13 +108,13 @@ function tilesOf(page: TiffPage, file: Uint8Array, { width, height }: { width: n
       top,
       columns,
       rows: isTiled ? rows : Math.min(rows, height - top),
-      data: [tables, isReversed ? data.map(reversed) : data],
+      data: mergeUint8Arrays([tables, isReversed ? data.map(reversed) : data]),
     };
   });
 }
 
 /** A PDF of one page. */
-export function tiffAsPdf(page: TiffPage, file: Uint8Array): Uint8Array {
+export async function tiffAsPdf(page: TiffPage, file: Uint8Array): Promise<Uint8Array> {
   const [[width = 0], [height = 0], [bits = 1], [samples = 1]] = [
     page('width'),
     page('height'),
@@ -107,41 +125,42 @@ export function tiffAsPdf(page: TiffPage, file: Uint8Array): Uint8Array {
   const { space, inks } = colorsOf(page);
   if (bits > 8 || samples < inks || samples > inks + 1 || (samples > 1 && page('planes')[0] === 2))
     unreadablePicture();
+  const pdf = await PDFDocument.create({ updateMetadata: false });
+  const { context } = pdf;
+  const ranges = (length: number, range = [0, 1]) => Array.from({ length }, () => range).flat();
   // Transparency is taken for one more ink, which a function then drops.
-  const inkNames = Array.from({ length: samples }, (_, index) => `/I${index}`).join(' ');
-  const colors = samples === inks ? space : `[/DeviceN [${inkNames}] ${space} 5 0 R]`;
-  const inverted = page('colors')[0] === COLORS.whiteIsZero ? `/Decode [${'1 0 '.repeat(samples)}]` : '';
+  const dropLast = context.stream('{ pop }', {
+    FunctionType: 4,
+    Domain: ranges(samples),
+    Range: ranges(inks),
+  });
+  const inkNames = Array.from({ length: samples }, (_, index) => `I${index}`);
+  const image = {
+    Subtype: 'Image',
+    BitsPerComponent: bits,
+    ColorSpace: samples === inks ? space : ['DeviceN', inkNames, space, context.register(dropLast)],
+    ...(page('colors')[0] === COLORS.whiteIsZero && { Decode: ranges(samples, [1, 0]) }),
+  };
   // A fax's pixels are twice as tall as wide.
   const tallness = Math.round((page('across')[0] ?? 1) / (page('down')[0] ?? 1)) === 2 ? 2 : 1;
-  const scale = 792 / Math.max(width, height * tallness);
-  const [across, down] = [scale.toFixed(6), (scale * tallness).toFixed(6)];
-
-  const tiles = tilesOf(page, file, { width, height });
-  const drawing = tiles.map(
-    ({ left, top, columns, rows }, index) =>
-      `q ${columns} 0 0 ${rows} ${left} ${height - top - rows} cm /T${index} Do Q`,
-  );
-  const names = tiles.map((_, index) => `/T${index} ${index + 6} 0 R`).join(' ');
-  const box = `[0 0 ${(width * scale).toFixed(2)} ${(height * tallness * scale).toFixed(2)}]`;
-  const filters = new Map(
-    [tiles[0], tiles.at(-1)].map((tile) => [tile?.rows, filterOf(page, tile?.columns ?? 0, tile?.rows ?? 0)]),
-  );
-  return pdfOf([
-    ['<< /Type /Catalog /Pages 2 0 R >>'],
-    ['<< /Type /Pages /Kids [3 0 R] /Count 1 >>'],
-    [
-      `<< /Type /Page /Parent 2 0 R /MediaBox ${box} /Contents 4 0 R /Resources << /XObject << ${names} >> >> >>`,
-    ],
-    streamOf('', `${across} 0 0 ${down} 0 0 cm\n${drawing.join('\n')}`),
-    streamOf(
-      `/FunctionType 4 /Domain [${'0 1 '.repeat(samples)}] /Range [${'0 1 '.repeat(inks)}]`,
-      '{ pop }',
-    ),
-    ...tiles.map(({ columns, rows, data }) =>
-      streamOf(
-        `/Subtype /Image /Width ${columns} /Height ${rows} /BitsPerComponent ${bits} /ColorSpace ${colors} ${inverted} ${filters.get(rows)}`,
-        ...data,
-      ),
-    ),
-  ]);
+  const zoom = 792 / Math.max(width, height * tallness);
+  const sheet = pdf.addPage([width * zoom, height * tallness * zoom]);
+  sheet.pushOperators(scale(zoom, zoom * tallness));
+  for (const { left, top, columns, rows, data } of tilesOf(page, file, { width, height })) {
+    const name = PDFName.of(`T${left}x${top}`);
+    const tile = context.stream(data, {
+      ...image,
+      Width: columns,
+      Height: rows,
+      ...filterOf(page, columns, rows),
+    });
+    sheet.node.setXObject(name, context.register(tile));
+    sheet.pushOperators(
+      pushGraphicsState(),
+      concatTransformationMatrix(columns, 0, 0, rows, left, height - top - rows),
+      drawObject(name),
+      popGraphicsState(),
+    );
+  }
+  return pdf.save({ useObjectStreams: false });
 }

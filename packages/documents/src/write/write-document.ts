@@ -1,22 +1,36 @@
 import { InputError } from '@honest-resume/core/errors';
 import { DEFAULT_DESIGN, paperForRegion } from '../designs';
 import type { Design, Format, LoadFont, Paper } from '../designs';
+import { pacer, type Pace } from '../pace';
 import { manuscriptOf, type Printable } from './manuscript';
 import type { PageLayout } from './pdf/page-layout';
 import { writeJsonResume } from './write-json-resume';
 import { writeText } from './write-text';
 
-export interface PageOptions {
+export interface PageOptions extends Pace {
   design?: Design;
   paper?: Paper;
   loadFont: LoadFont;
 }
 
-const withDefaults = ({ design = DEFAULT_DESIGN, paper = paperForRegion(), loadFont }: PageOptions) => ({
+const withDefaults = ({
+  design = DEFAULT_DESIGN,
+  paper = paperForRegion(),
+  loadFont,
+  ...pace
+}: PageOptions) => ({
   design,
   paper,
   loadFont,
+  pause: pacer(pace),
 });
+
+async function prepare(source: Printable, options: PageOptions) {
+  const page = withDefaults(options);
+  const pdf = await import('./pdf');
+  await page.pause();
+  return { pdf, page, manuscript: manuscriptOf(source) };
+}
 
 /**
  * A resume, a letter or a page of notes. The PDF and Word libraries load on first use.
@@ -26,14 +40,17 @@ export async function writeDocument(
   source: Printable,
   options: PageOptions & { format: Format },
 ): Promise<Uint8Array> {
-  const page = withDefaults(options);
   switch (options.format) {
-    case 'pdf':
-      return (await import('./pdf')).writePdf(manuscriptOf(source), page);
+    case 'pdf': {
+      const { pdf, page, manuscript } = await prepare(source, options);
+      const layouts = await pdf.layOut(manuscript, page);
+      const { writePdf } = await import('../with-pdf-lib');
+      return writePdf(manuscript, layouts, (id) => pdf.openTypeface(id, page.loadFont), page.pause);
+    }
     case 'docx': {
-      const manuscript = manuscriptOf(source);
-      const typography = await (await import('./pdf')).fittingTypography(manuscript, page);
-      return (await import('./write-word')).writeWord(manuscript, typography, page.paper);
+      const { pdf, page, manuscript } = await prepare(source, options);
+      const { writeWord } = await import('./write-word');
+      return writeWord(manuscript, await pdf.fittingTypography(manuscript, page), page);
     }
     case 'txt':
       return new TextEncoder().encode(writeText(source));
@@ -45,9 +62,13 @@ export async function writeDocument(
 }
 
 /** The PDF's pages as plain data, for a preview. It throws as `writeDocument` does. */
-export const layOutDocument = async (source: Printable, options: PageOptions): Promise<PageLayout[]> =>
-  (await import('./pdf')).layOut(manuscriptOf(source), withDefaults(options));
+export async function layOutDocument(source: Printable, options: PageOptions): Promise<PageLayout[]> {
+  const { pdf, page, manuscript } = await prepare(source, options);
+  return pdf.layOut(manuscript, page);
+}
 
 /** How many pages the PDF takes. A character that no font has does not stop it. */
-export const countPages = async (source: Printable, options: PageOptions): Promise<number> =>
-  (await import('./pdf')).countPages(manuscriptOf(source), withDefaults(options));
+export async function countPages(source: Printable, options: PageOptions): Promise<number> {
+  const { pdf, page, manuscript } = await prepare(source, options);
+  return pdf.countPages(manuscript, page);
+}

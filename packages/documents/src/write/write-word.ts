@@ -20,6 +20,7 @@ import type {
 } from 'docx';
 import { PAPER_DETAILS } from '../designs';
 import type { Paper } from '../designs';
+import type { Pause } from '../pace';
 import type { Manuscript } from './manuscript';
 import { keepsWithNext } from './outline';
 import type { Block, BlockKind, Span } from './outline';
@@ -162,7 +163,7 @@ function footersOf(pageLabel: string, typography: Typography) {
 export async function writeWord(
   { blocks, title, author, pageLabel }: Manuscript,
   typography: Typography,
-  paper: Paper,
+  { paper, pause }: { paper: Paper; pause: Pause },
 ): Promise<Uint8Array> {
   const columnWidth = PAPER_DETAILS[paper].width - 2 * typography.margin.x;
   const kinds = Object.keys(STYLES) as BlockKind[];
@@ -183,5 +184,6 @@ export async function writeWord(
       },
     ],
   });
+  await pause();
   return new Uint8Array(await Packer.toArrayBuffer(document));
 }

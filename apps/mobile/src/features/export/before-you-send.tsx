@@ -1,7 +1,7 @@
 import type { Correction, Slip } from '@honest-resume/core/proofreading';
 import { localMonth, oneLine, type Resume } from '@honest-resume/core/resume';
 import { useQuery } from '@tanstack/react-query';
-import { useMemo, useState } from 'react';
+import { useCallback, useState } from 'react';
 import { loadEngine, loadRareWords } from '@/on-demand';
 import { useDraft } from '@/storage/use-draft';
 import { Button } from '@/ui/button';
@@ -13,6 +13,7 @@ import { Notice } from '@/ui/notice';
 import { Quote } from '@/ui/quote';
 import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
+import { useSteps } from '@/ui/use-steps';
 
 /** The choices of format come below, and should stay near. */
 const SHOWN_AT_FIRST = 2;
@@ -24,8 +25,8 @@ interface Mending {
 }
 
 async function loadProofreader() {
-  const [{ proofread }, { RARE_WORDS }] = await Promise.all([loadEngine(), loadRareWords()]);
-  return { proofread: (resume: Resume) => proofread(resume, RARE_WORDS, localMonth(new Date())) };
+  const [{ proofreadInSteps }, { RARE_WORDS }] = await Promise.all([loadEngine(), loadRareWords()]);
+  return { proofread: (resume: Resume) => proofreadInSteps(resume, RARE_WORDS, localMonth(new Date())) };
 }
 
 /** A word that is left stays left in every line; anything else, until its text changes. */
@@ -48,7 +49,13 @@ export function BeforeYouSend({ resume, ownerId, ...mending }: BeforeYouSendProp
   });
   const [left, setLeft] = useDraft<string[]>('slips-left', ownerId);
   const [showsAll, setShowsAll] = useState(false);
-  const found = useMemo(() => data?.proofread(resume), [data, resume]);
+  const proofread = useCallback(
+    function* () {
+      return data && (yield* data.proofread(resume));
+    },
+    [data, resume],
+  );
+  const { result: found, isCurrent } = useSteps(proofread);
   if (!found)
     return error ? (
       <ErrorNotice error={error} />
@@ -69,6 +76,7 @@ export function BeforeYouSend({ resume, ownerId, ...mending }: BeforeYouSendProp
         <SlipCard
           key={`${slip.placeId} ${keyOf(slip)}`}
           slip={slip}
+          isStale={!isCurrent}
           onLeave={() => void setLeft((old) => [...(old ?? []), keyOf(slip)])}
           {...mending}
         />
@@ -84,7 +92,14 @@ export function BeforeYouSend({ resume, ownerId, ...mending }: BeforeYouSendProp
   );
 }
 
-function SlipCard({ slip, onCorrect, onOpen, onLeave }: Mending & { slip: Slip; onLeave: () => void }) {
+interface SlipCardProps extends Mending {
+  slip: Slip;
+  /** Its line may have changed since, and a correction would undo that. */
+  isStale: boolean;
+  onLeave: () => void;
+}
+
+function SlipCard({ slip, isStale, onCorrect, onOpen, onLeave }: SlipCardProps) {
   const { message, quote, placeId, canRetype, fix } = slip;
   const [typed, setTyped] = useState<string>();
   const edit = canRetype ? () => setTyped(quote) : !fix && onOpen && (() => onOpen(placeId));
@@ -101,9 +116,17 @@ function SlipCard({ slip, onCorrect, onOpen, onLeave }: Mending & { slip: Slip; 
         <>
           {!!quote && <Quote>{quote}</Quote>}
           <Row wrap>
-            {fix && <Button label={fix.label} onPress={() => onCorrect(fix.corrections)} />}
+            {fix && (
+              <Button label={fix.label} disabled={isStale} onPress={() => onCorrect(fix.corrections)} />
+            )}
             {edit && (
-              <Button kind={fix ? 'quiet' : 'secondary'} icon={PencilIcon} label="Edit" onPress={edit} />
+              <Button
+                kind={fix ? 'quiet' : 'secondary'}
+                icon={PencilIcon}
+                label="Edit"
+                disabled={isStale}
+                onPress={edit}
+              />
             )}
             <Button kind="quiet" label="Leave it" onPress={onLeave} />
           </Row>

@@ -63,9 +63,10 @@ export function ExportScreen({
     options.format === 'pdf' && leftOut.length > 0 ? withoutCharacters(whole, leftOut) : whole;
   const [copying, setCopying] = useState(false);
   const copy = useCopy(async () => (await loadWriter()).writeText(whole));
+  const [progress, onProgress] = useState<number>();
   const preview = useQuery({
     queryKey: ['export-preview', source, options],
-    queryFn: () => previewExport(source, options),
+    queryFn: ({ signal }) => previewExport(source, options, { signal, onProgress }),
     placeholderData: keepPreviousData,
     structuralSharing: false,
     gcTime: 0,
@@ -120,7 +121,7 @@ export function ExportScreen({
   const aside = preview.data ? (
     <PagePreview preview={preview.data} />
   ) : (
-    preview.isPending && <Loading message="Setting the pages" />
+    preview.isPending && <Loading message="Setting the pages" progress={progress} />
   );
 
   return (

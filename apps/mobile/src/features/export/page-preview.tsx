@@ -1,5 +1,6 @@
 import { SHAPE_UNITS } from '@honest-resume/documents/designs';
 import type { PageLayout, PlacedText } from '@honest-resume/documents/write';
+import { memo, useDeferredValue } from 'react';
 import { View } from 'react-native';
 import Svg, { Path, Rect, Text as SvgText } from 'react-native-svg';
 import { Card, Stack } from '@/ui/layout';
@@ -27,7 +28,7 @@ function Run({ text, x, y, font, size, color, letterSpacing, shapes }: PlacedTex
   );
 }
 
-function Page({ page, label }: { page: PageLayout; label: string }) {
+const Page = memo(function Page({ page, label }: { page: PageLayout; label: string }) {
   const { width, height, runs, rules } = page;
   const styles = useStyles();
   return (
@@ -47,9 +48,11 @@ function Page({ page, label }: { page: PageLayout; label: string }) {
       </Text>
     </Stack>
   );
-}
+});
 
-export function PagePreview({ preview }: { preview: Preview }) {
+export function PagePreview({ preview: latest }: { preview: Preview }) {
+  // A page has hundreds of runs, and React gives way between them only in a deferred render.
+  const preview = useDeferredValue(latest, { pages: [] });
   if ('text' in preview) {
     return (
       <Card>

@@ -1,5 +1,6 @@
 import { exportFileName, FORMAT_DETAILS } from '@honest-resume/documents/designs';
 import type { Format } from '@honest-resume/documents/designs';
+import type { Pace } from '@honest-resume/documents/pace';
 import type { PageLayout, Printable } from '@honest-resume/documents/write';
 import { loadAsync } from 'expo-font';
 import { loadWriter } from '@/on-demand';
@@ -22,13 +23,13 @@ export async function writeExport(
   return { name: exportFileName(name, options.format), bytes, mimeType, uti };
 }
 
-export async function previewExport(source: Printable, options: ExportOptions): Promise<Preview> {
+export async function previewExport(source: Printable, options: ExportOptions, pace: Pace): Promise<Preview> {
   const { layOutDocument, writeDocument, writeText, loadFont, FONT_ASSETS } = await loadWriter();
   if (!hasPages(options.format)) {
     return { text: new TextDecoder().decode(await writeDocument(source, { ...options, loadFont })) };
   }
   try {
-    const pages = await layOutDocument(source, { ...options, loadFont });
+    const pages = await layOutDocument(source, { ...options, ...pace, loadFont });
     const fonts = new Set(
       pages
         .flatMap(({ runs, label }) => [...runs, ...label])

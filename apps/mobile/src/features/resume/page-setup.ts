@@ -1,4 +1,5 @@
 import { DEFAULT_DESIGN, paperForRegion } from '@honest-resume/documents/designs';
+import { pacer } from '@honest-resume/documents/pace';
 import type { Printable } from '@honest-resume/documents/write';
 import { getLocales } from 'expo-localization';
 import { loadWriter } from '@/on-demand';
@@ -18,9 +19,11 @@ export function useExportChoices(): [ExportOptions, (change: Partial<ExportOptio
   ];
 }
 
-/** Each count starts a turn of its own, so that a tap can get in between two. */
+/** Counts come in runs, each too short to pause by itself. */
+const pause = pacer();
+
 export async function countPages(source: Printable, { design, paper }: PageSetup): Promise<number> {
   const writer = await loadWriter();
-  await new Promise((resolve) => setTimeout(resolve));
+  await pause();
   return writer.countPages(source, { design, paper, loadFont: writer.loadFont });
 }

@@ -5,6 +5,7 @@ import {
   endMarkedContent,
   endText,
   fill,
+  mergeUint8Arrays,
   moveText,
   PDFHexString,
   PDFName,
@@ -19,6 +20,7 @@ import {
 } from '@cantoo/pdf-lib';
 import type { PDFPage, PDFRef } from '@cantoo/pdf-lib';
 import { addTo, sumOf } from '@honest-resume/core/lists';
+import { strToU8, Zlib } from 'fflate';
 import type { Pause } from '../../pace';
 import { GLYPH_UNITS, type Glyphs } from './embed-glyphs';
 import type { Shapes } from './embed-shapes';
@@ -63,45 +65,38 @@ function stretchesOf({ text, font, advances, size, shapes }: PlacedText, glyphs:
 }
 
 /** Draws the shaped words, and stretches the blank letters that follow to cover them. */
-function drawShapes(page: PDFPage, run: PlacedText, { glyphs, shapes }: Embedded): void {
+function* drawShapes(page: PDFPage, run: PlacedText, { glyphs, shapes }: Embedded): Iterable<PDFOperator> {
   const { text, font, width, size } = run;
-  page.pushOperators(setColor(run.color));
+  yield setColor(run.color);
   for (const { path, x, y } of run.shapes ?? []) {
     const shape = shapes.get(path);
     if (!shape) throw new Error('A shape was drawn before it was embedded.');
     const name = PDFName.of(`S${shape.objectNumber}`);
     const [left, baseline] = [run.x + x * size, page.getHeight() - run.y - y * size];
     page.node.setXObject(name, shape);
-    page.pushOperators(
-      pushGraphicsState(),
-      concatTransformationMatrix(size, 0, 0, size, toHundredths(left), toHundredths(baseline)),
-      drawObject(name),
-      popGraphicsState(),
-    );
+    yield pushGraphicsState();
+    yield concatTransformationMatrix(size, 0, 0, size, toHundredths(left), toHundredths(baseline));
+    yield drawObject(name);
+    yield popGraphicsState();
   }
   const natural = sumOf([...text], (character) => glyphs.get(font)?.get(character)?.width ?? 0);
-  if (natural > 0)
-    page.pushOperators(setCharacterSqueeze(toHundredths((100 * GLYPH_UNITS * width) / (natural * size))));
+  if (natural > 0) yield setCharacterSqueeze(toHundredths((100 * GLYPH_UNITS * width) / (natural * size)));
 }
 
-function drawRun(page: PDFPage, run: PlacedText, embedded: Embedded): void {
-  if (run.shapes) drawShapes(page, run, embedded);
-  page.pushOperators(
-    beginText(),
-    setColor(run.color),
-    moveText(toHundredths(run.x), toHundredths(page.getHeight() - run.y)),
-  );
+function* drawRun(page: PDFPage, run: PlacedText, embedded: Embedded): Iterable<PDFOperator> {
+  if (run.shapes) yield* drawShapes(page, run, embedded);
+  yield beginText();
+  yield setColor(run.color);
+  yield moveText(toHundredths(run.x), toHundredths(page.getHeight() - run.y));
   for (const { subset, parts } of stretchesOf(run, embedded.glyphs)) {
     const name = PDFName.of(`F${subset.objectNumber}`);
     const spaced = parts.map((part) => (typeof part === 'string' ? PDFHexString.of(part) : part));
     page.node.setFontDictionary(name, subset);
-    page.pushOperators(
-      setFontAndSize(name, run.size),
-      PDFOperator.of(PDFOperatorNames.ShowTextAdjusted, [page.doc.context.obj(spaced)]),
-    );
+    yield setFontAndSize(name, run.size);
+    yield PDFOperator.of(PDFOperatorNames.ShowTextAdjusted, [page.doc.context.obj(spaced)]);
   }
-  page.pushOperators(endText());
-  if (run.shapes) page.pushOperators(setCharacterSqueeze(100));
+  yield endText();
+  if (run.shapes) yield setCharacterSqueeze(100);
 }
 
 function byBaseline(runs: PlacedText[]): PlacedText[][] {
@@ -124,33 +119,44 @@ function declaredText(line: PlacedText[]): string | undefined {
   return line.map((run, index) => (followsGap[index] ? ` ${run.text}` : run.text)).join('');
 }
 
+function* drawLayout(page: PDFPage, layout: PageLayout, embedded: Embedded): Iterable<PDFOperator> {
+  for (const { x, y, width, height, color } of layout.rules) {
+    yield setColor(color);
+    yield rectangle(toHundredths(x), toHundredths(layout.height - y - height), toHundredths(width), height);
+    yield fill();
+  }
+  for (const line of byBaseline(layout.runs)) {
+    const text = declaredText(line);
+    if (text) {
+      const properties = `<< /ActualText ${PDFHexString.fromText(text)} >>`;
+      yield PDFOperator.of(PDFOperatorNames.BeginMarkedContentSequence, ['/Span', properties]);
+    }
+    for (const run of line) yield* drawRun(page, run, embedded);
+    if (text) yield endMarkedContent();
+  }
+  if (layout.label.length === 0) return;
+  // An artifact is no part of the text, for screen readers and whatever else minds the mark.
+  yield PDFOperator.of(PDFOperatorNames.BeginMarkedContent, ['/Artifact']);
+  for (const run of layout.label) yield* drawRun(page, run, embedded);
+  yield endMarkedContent();
+}
+
+/** pdf-lib would compress the whole page in one long step. */
 export async function drawPage(
   page: PDFPage,
   layout: PageLayout,
   embedded: Embedded,
   pause: Pause,
 ): Promise<void> {
-  for (const { x, y, width, height, color } of layout.rules) {
-    const bottom = toHundredths(layout.height - y - height);
-    page.pushOperators(
-      setColor(color),
-      rectangle(toHundredths(x), bottom, toHundredths(width), height),
-      fill(),
-    );
-  }
-  for (const line of byBaseline(layout.runs)) {
+  const parts: Uint8Array[] = [];
+  const zlib = new Zlib({ level: 3 }, (part) => parts.push(part));
+  for (const operator of drawLayout(page, layout, embedded)) {
+    zlib.push(strToU8(`${operator}\n`, true));
     await pause();
-    const text = declaredText(line);
-    if (text) {
-      const properties = `<< /ActualText ${PDFHexString.fromText(text)} >>`;
-      page.pushOperators(PDFOperator.of(PDFOperatorNames.BeginMarkedContentSequence, ['/Span', properties]));
-    }
-    for (const run of line) drawRun(page, run, embedded);
-    if (text) page.pushOperators(endMarkedContent());
   }
-  if (layout.label.length === 0) return;
-  // An artifact is no part of the text, for screen readers and whatever else minds the mark.
-  page.pushOperators(PDFOperator.of(PDFOperatorNames.BeginMarkedContent, ['/Artifact']));
-  for (const run of layout.label) drawRun(page, run, embedded);
-  page.pushOperators(endMarkedContent());
+  zlib.push(new Uint8Array(), true);
+  const { context } = page.doc;
+  page.node.addContentStream(
+    context.register(context.stream(mergeUint8Arrays(parts), { Filter: 'FlateDecode' })),
+  );
 }

@@ -1,11 +1,13 @@
 import type { PDFDocument, PDFRef } from '@cantoo/pdf-lib';
-import type { FontId, LoadFont } from '../../designs';
+import type { FontId } from '../../designs';
 import type { Pause } from '../../pace';
-import { openTypeface } from './font-shelf';
-import { takesRoom } from './letters';
+import { plainLetters, SHAPED, takesRoom } from './characters';
 import type { PlacedText } from './page-layout';
-import { BLANK_WIDTH, blankCode, embedBlanks, MOST_BLANKS } from './text-layer';
-import { plainLetters, SHAPED } from './typeface';
+import { BLANK_WIDTH, blankCode, embedBlanks } from './text-layer';
+import type { Typeface } from './typeface';
+
+/** A list in a character map holds no more, and a subset is cut and compressed in one step that cannot pause. */
+const MOST_IN_SUBSET = 100;
 
 /** A PDF measures glyphs in thousandths of the size. */
 export const GLYPH_UNITS = 1000;
@@ -25,10 +27,11 @@ export type Glyphs = Map<FontId, Map<string, Glyph>>;
  * A glyph reads back as one character, yet fonts draw some pairs with the same glyph, such as the ʻ of
  * Hawaiʻi and an opening quote. The second of such a pair goes into a further subset.
  */
-async function embed(document: PDFDocument, bytes: Uint8Array, characters: string[], pause: Pause) {
+async function embed(document: PDFDocument, typeface: Typeface, characters: string[], pause: Pause) {
   const glyphs = new Map<string, Glyph>();
+  document.registerFontkit({ create: () => typeface.open() });
   while (glyphs.size < characters.length) {
-    const font = await document.embedFont(bytes, { subset: true, features: plainLetters() });
+    const font = await document.embedFont(typeface.bytes, { subset: true, features: plainLetters() });
     const taken = new Set<string>();
     for (const character of characters.filter((each) => !glyphs.has(each))) {
       await pause();
@@ -47,36 +50,34 @@ async function embed(document: PDFDocument, bytes: Uint8Array, characters: strin
   return glyphs;
 }
 
-function blanksFor(document: PDFDocument, characters: string[]): Map<string, Glyph> {
-  const glyphs = new Map<string, Glyph>();
-  for (let start = 0; start < characters.length; start += MOST_BLANKS) {
-    const some = characters.slice(start, start + MOST_BLANKS);
-    const subset = embedBlanks(document, some);
-    some.forEach((character, index) =>
-      glyphs.set(character, {
-        subset,
-        code: blankCode(index),
-        width: takesRoom(character) ? BLANK_WIDTH : 0,
-      }),
-    );
-  }
-  return glyphs;
+function blanksFor(document: PDFDocument, characters: string[]): [string, Glyph][] {
+  const subset = embedBlanks(document, characters);
+  return characters.map((character, index) => [
+    character,
+    { subset, code: blankCode(index), width: takesRoom(character) ? BLANK_WIDTH : 0 },
+  ]);
 }
 
 /** Embeds only the glyphs that these runs use. */
 export async function embedGlyphs(
   document: PDFDocument,
   runs: PlacedText[],
-  { loadFont, pause }: { loadFont: LoadFont; pause: Pause },
+  open: (id: FontId) => Promise<Typeface>,
+  pause: Pause,
 ): Promise<Glyphs> {
   const glyphs: Glyphs = new Map();
   for (const id of new Set(runs.map((run) => run.font))) {
-    const characters = [...new Set(runs.map((run) => (run.font === id ? run.text : '')).join(''))];
-    const { bytes } = await openTypeface(id, loadFont);
-    glyphs.set(
-      id,
-      SHAPED.includes(id) ? blanksFor(document, characters) : await embed(document, bytes, characters, pause),
-    );
+    const waiting = [...new Set(runs.map((run) => (run.font === id ? run.text : '')).join(''))];
+    const embedded: [string, Glyph][] = [];
+    while (waiting.length > 0) {
+      const some = waiting.splice(0, MOST_IN_SUBSET);
+      embedded.push(
+        ...(SHAPED.includes(id)
+          ? blanksFor(document, some)
+          : await embed(document, await open(id), some, pause)),
+      );
+    }
+    glyphs.set(id, new Map(embedded));
   }
   return glyphs;
 }

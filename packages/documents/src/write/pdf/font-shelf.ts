@@ -36,12 +36,8 @@ export async function openTypeface(id: FontId, loadFont: LoadFont): Promise<Type
 /** Gives the typeface that sets a character in a style, if any has it. */
 export type FontShelf = (character: string, style: TextStyle) => Typeface | undefined;
 
-/** Loads the fonts that these texts need, and no others. */
-export async function stockFonts(
-  texts: { text: string; style: TextStyle }[],
-  loadFont: LoadFont,
-  pause: Pause,
-): Promise<FontShelf> {
+/** An empty shelf. `stock` loads the fonts that a text needs, and no others. */
+export function emptyShelf(loadFont: LoadFont, pause: Pause) {
   const chosen = new Map<string, Typeface | undefined>();
   const keyOf = (character: string, { family, face }: TextStyle) => family + face + character;
 
@@ -54,7 +50,7 @@ export async function stockFonts(
     return undefined;
   }
 
-  for (const { text, style } of texts) {
+  async function stock({ text, style }: { text: string; style: TextStyle }): Promise<void> {
     let before = ' ';
     for (const character of text) {
       const key = keyOf(character, style);
@@ -68,5 +64,7 @@ export async function stockFonts(
       before = character;
     }
   }
-  return (character, style) => chosen.get(keyOf(character, style));
+
+  const shelf: FontShelf = (character, style) => chosen.get(keyOf(character, style));
+  return { shelf, stock };
 }

@@ -1,3 +1,2 @@
-// One entry for all, because a web bundler moves whatever two on-demand parts share into the first load.
+export { openTypeface } from './font-shelf';
 export { countPages, fittingTypography, layOut } from './lay-out';
-export { writePdf } from './write-pdf';

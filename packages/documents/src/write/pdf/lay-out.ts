@@ -1,13 +1,13 @@
 import { PAPER_DETAILS, UnprintableError } from '../../designs';
 import type { Design, LoadFont, Paper } from '../../designs';
-import { pacer, type Pause } from '../../pace';
+import type { Pause } from '../../pace';
 import type { Manuscript } from '../manuscript';
 import type { Block } from '../outline';
 import { pageLabelStyle, typographyOf } from '../typography';
 import type { BlockStyle, Typography } from '../typography';
 import { directionOf } from './direction';
-import { stockFonts, type FontShelf } from './font-shelf';
-import { JOINER, measure, place, widthOf } from './letters';
+import { emptyShelf } from './font-shelf';
+import { JOINER, measure, place, widthOf, type Letter, type StyledSpan } from './letters';
 import type { PageLayout } from './page-layout';
 import { paginate } from './paginate';
 import { setRows, spansOf, styled, type MeasuredBlock } from './rows';
@@ -16,6 +16,7 @@ export interface LayoutOptions {
   design: Design;
   paper: Paper;
   loadFont: LoadFont;
+  pause: Pause;
 }
 
 /** A last page that is less full than this is worth tighter spacing to be rid of. */
@@ -41,29 +42,35 @@ function tightened(typography: Typography, amount: number): Typography {
 }
 
 const textOf = ({ spans }: Block): string => spans.map(({ text }) => text).join('');
-const allSpansOf = (block: Block, typography: Typography) => Object.values(spansOf(block, typography)).flat();
 
-async function measured(blocks: Block[], typography: Typography, shelf: FontShelf, pause: Pause) {
-  const all: MeasuredBlock[] = [];
-  for (const block of blocks) {
-    await pause();
-    const { mark, body, dates } = spansOf(block, typography);
-    const letters = { mark: measure(mark, shelf), body: measure(body, shelf), dates: measure(dates, shelf) };
-    all.push({ ...block, letters });
-  }
-  return all;
+/** Measures spans, and notes the characters that no font has. Those take no room. */
+function measurer({ loadFont, pause }: LayoutOptions) {
+  const { shelf, stock } = emptyShelf(loadFont, pause);
+  return async (spans: StyledSpan[], lacking: string[] = []): Promise<Letter[]> => {
+    for (const span of spans) {
+      await stock(span);
+      for (const character of new Set(span.text))
+        if (!shelf(character, span.style) && !JOINER.test(character)) lacking.push(character);
+    }
+    return measure(spans, shelf);
+  };
 }
 
-/** What no font has takes no room here. */
-async function fitToPages(outline: Block[], { design, paper, loadFont }: LayoutOptions) {
-  const pause = pacer();
-  const usual = typographyOf(design);
-  const shelf = await stockFonts(
-    outline.flatMap((block) => allSpansOf(block, usual)),
-    loadFont,
-    pause,
-  );
-  const blocks = await measured(outline, usual, shelf, pause);
+async function fitToPages(outline: Block[], options: LayoutOptions) {
+  const { design, paper, pause } = options;
+  const [usual, lettersOf] = [typographyOf(design), measurer(options)];
+  const blocks: (MeasuredBlock & { lacking: string[] })[] = [];
+  for (const block of outline) {
+    await pause(blocks.length / outline.length);
+    const { mark, body, dates } = spansOf(block, usual);
+    const lacking: string[] = [];
+    const letters = {
+      mark: await lettersOf(mark, lacking),
+      body: await lettersOf(body, lacking),
+      dates: await lettersOf(dates, lacking),
+    };
+    blocks.push({ ...block, letters, lacking });
+  }
   const direction = directionOf(outline.map(textOf).join(''));
   const { width, height } = PAPER_DETAILS[paper];
 
@@ -71,7 +78,7 @@ async function fitToPages(outline: Block[], { design, paper, loadFont }: LayoutO
     const { x, y } = typography.margin;
     const rows = await setRows(blocks, { width: width - 2 * x, typography, direction }, pause);
     const pages = paginate(rows, height - 2 * y);
-    return { typography, shelf, pages, lastPageFill: (pages.at(-1)?.used ?? 0) / (height - 2 * y) };
+    return { typography, blocks, pages, lastPageFill: (pages.at(-1)?.used ?? 0) / (height - 2 * y) };
   }
 
   const loose = await setPages(usual);
@@ -83,41 +90,36 @@ async function fitToPages(outline: Block[], { design, paper, loadFont }: LayoutO
   return loose;
 }
 
-function requirePrintable(blocks: Block[], typography: Typography, shelf: FontShelf): void {
-  const lacking = blocks.map((block) =>
-    allSpansOf(block, typography).flatMap(({ text, style }) =>
-      [...new Set(text)].filter((character) => !JOINER.test(character) && !shelf(character, style)),
-    ),
-  );
-  const lines = blocks.filter((_, index) => lacking[index]?.length).map(textOf);
-  if (lines.length > 0) throw new UnprintableError([...new Set(lacking.flat())], lines);
-}
-
 export async function layOut(
-  { blocks, pageLabel }: Manuscript,
+  { blocks: outline, pageLabel }: Manuscript,
   options: LayoutOptions,
 ): Promise<PageLayout[]> {
-  const { typography, shelf, pages } = await fitToPages(blocks, options);
-  requirePrintable(blocks, typography, shelf);
+  const { typography, blocks, pages } = await fitToPages(outline, options);
+  const unprintable = blocks.filter(({ lacking }) => lacking.length > 0);
+  if (unprintable.length > 0)
+    throw new UnprintableError(
+      [...new Set(unprintable.flatMap(({ lacking }) => lacking))],
+      unprintable.map(textOf),
+    );
 
   const { width, height } = PAPER_DETAILS[options.paper];
   const { x, y } = typography.margin;
   const moved = <T extends { x: number; y: number }>(items: T[], top: number): T[] =>
     items.map((item) => ({ ...item, x: item.x + x, y: item.y + y + top }));
-  const labels = pages.map((_, index) =>
-    styled({ text: index > 0 ? `${pageLabel}${index + 1}` : '' }, pageLabelStyle(typography)),
-  );
-  const labelShelf = await stockFonts(labels, options.loadFont, pacer());
-  return pages.map(({ rows }, index) => {
-    const label = measure(labels.slice(index, index + 1), labelShelf);
-    return {
+  const [layouts, lettersOf] = [[] as PageLayout[], measurer(options)];
+  for (const [index, { rows }] of pages.entries()) {
+    await options.pause();
+    const text = index > 0 ? `${pageLabel}${index + 1}` : '';
+    const label = await lettersOf([styled({ text }, pageLabelStyle(typography))]);
+    layouts.push({
       width,
       height,
       runs: rows.flatMap(({ row, top }) => moved(row.runs, top)),
       rules: rows.flatMap(({ row, top }) => moved(row.rules, top)),
       label: place(label, { x: width - x - widthOf(label), y: height - y / 2 }, 'ltr'),
-    };
-  });
+    });
+  }
+  return layouts;
 }
 
 /** The spacing that the PDF would take, for a Word file to fill about the same pages. It needs none of the large fonts. */

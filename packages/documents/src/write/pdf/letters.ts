@@ -1,10 +1,11 @@
 import { countOf, sumOf } from '@honest-resume/core/lists';
 import type { Span } from '../outline';
 import type { TextStyle } from '../typography';
+import { SHAPED, takesRoom } from './characters';
 import { directionOf, inVisualOrder, type Direction } from './direction';
 import type { FontShelf } from './font-shelf';
 import type { PlacedShape, PlacedText } from './page-layout';
-import { SHAPED, type Typeface } from './typeface';
+import type { Typeface } from './typeface';
 
 export interface StyledSpan extends Span {
   style: TextStyle;
@@ -19,8 +20,6 @@ export interface Letter {
 
 /** These have no ink. They tell the letters beside them to join, or not to. */
 export const JOINER = /[\u200C\u200D]/;
-
-export const takesRoom = (character: string): boolean => !/[\p{Mn}\p{Cf}]/u.test(character);
 
 /** The longest stretches in which each item belongs with the one before it. */
 function stretchesOf<T>(items: T[], belongs: (item: T, before: T) => boolean): [T, ...T[]][] {

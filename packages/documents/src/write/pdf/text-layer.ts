@@ -1,10 +1,8 @@
 import type { PDFDocument, PDFRef } from '@cantoo/pdf-lib';
-import { takesRoom } from './letters';
+import { takesRoom } from './characters';
 
 /** In thousandths of the size. A run is stretched to the width of its shapes. */
 export const BLANK_WIDTH = 500;
-/** Codes take one byte, and a list in a character map holds at most this many. */
-export const MOST_BLANKS = 100;
 
 const hex = (value: number, digits: number): string => value.toString(16).padStart(digits, '0');
 

@@ -2,25 +2,13 @@ import './text-decoder';
 import { create } from '@cantoo/fontkit';
 import type { Font } from '@cantoo/fontkit';
 import type { FontId } from '../../designs';
+import { plainLetters, SHAPED } from './characters';
 import type { Direction } from './direction';
 import { shapeWord, type ShapedWord } from './shaping';
-
-/** Each letter keeps a glyph of its own: joined or swapped glyphs read back as other text. A function, because fontkit adds to what it is given. */
-export const plainLetters = () => ({
-  liga: false,
-  clig: false,
-  calt: false,
-  ccmp: false,
-  locl: false,
-  mark: false,
-  mkmk: false,
-});
 
 /** In ems. Past these limits, programs that read PDFs see a break inside the word. */
 const KERNING = { tightest: -0.08, loosest: 0.02 };
 
-/** In these scripts a letter has no one glyph, so words are shaped whole. */
-export const SHAPED: FontId[] = ['arabic', 'hebrew', 'devanagari'];
 const UNKERNED: FontId[] = [...SHAPED, 'chinese-japanese', 'korean'];
 
 export class Typeface {
@@ -32,7 +20,12 @@ export class Typeface {
     readonly id: FontId,
     readonly bytes: Uint8Array,
   ) {
-    this.font = create(bytes) as Font;
+    this.font = this.open();
+  }
+
+  /** A font remembers which character each glyph was first asked for, so each subset needs one of its own. */
+  open(): Font {
+    return create(this.bytes) as Font;
   }
 
   has(character: string): boolean {

@@ -57,6 +57,14 @@ test.each([
   expect(spy.mock.calls.flat().sort()).toEqual([...large, 'serif-bold', 'serif-italic', 'serif-regular']);
 });
 
+test('keeps the text of a script with more characters than one subset holds', async () => {
+  const bullets = Array.from({ length: 8 }, (_, line) =>
+    String.fromCharCode(...Array.from({ length: 30 }, (_, at) => 0x5000 + 30 * line + at), 0x5000),
+  );
+  const pdf = await pdfOf(withBullets(...bullets));
+  expect(bulletsOf((await importFile(pdf)).resume).map(({ line }) => line.text)).toEqual(bullets);
+});
+
 describe('what no font has', () => {
   const problemOf = (resume) => pdfOf(resume).catch((thrown) => thrown);
 

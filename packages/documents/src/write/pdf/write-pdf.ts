@@ -1,15 +1,13 @@
-import './text-decoder';
-import * as fontkit from '@cantoo/fontkit';
 import { PDFDocument, PDFHexString } from '@cantoo/pdf-lib';
 import type { PDFPage } from '@cantoo/pdf-lib';
-import { pacer } from '../../pace';
+import type { FontId } from '../../designs';
+import type { Pause } from '../../pace';
 import type { Manuscript } from '../manuscript';
 import { drawPage } from './draw-page';
 import { embedGlyphs } from './embed-glyphs';
 import { embedShapes } from './embed-shapes';
-import { layOut } from './lay-out';
-import type { LayoutOptions } from './lay-out';
-import type { PlacedText } from './page-layout';
+import type { PageLayout, PlacedText } from './page-layout';
+import type { Typeface } from './typeface';
 
 /** How far a link's box reaches from the baseline, as shares of the size. */
 const LINK_BOX = { below: 0.25, above: 0.85 };
@@ -29,17 +27,19 @@ function addLink(page: PDFPage, { x, y, width, size }: PlacedText, address: stri
 }
 
 /** The file holds no date and nothing random, so the same text always gives the same bytes. */
-export async function writePdf(manuscript: Manuscript, options: LayoutOptions): Promise<Uint8Array> {
-  const layouts = await layOut(manuscript, options);
-  const pause = pacer();
-
+export async function writePdf(
+  manuscript: Manuscript,
+  layouts: PageLayout[],
+  openTypeface: (id: FontId) => Promise<Typeface>,
+  pause: Pause,
+): Promise<Uint8Array> {
+  await pause();
   const document = await PDFDocument.create({ updateMetadata: false });
-  document.registerFontkit(fontkit);
   document.setTitle(manuscript.title, { showInWindowTitleBar: true });
   document.setLanguage(manuscript.language === 'other' ? 'und' : manuscript.language);
 
   const runs = layouts.flatMap((layout) => [...layout.runs, ...layout.label]);
-  const glyphs = await embedGlyphs(document, runs, { loadFont: options.loadFont, pause });
+  const glyphs = await embedGlyphs(document, runs, openTypeface, pause);
   const shapes = embedShapes(document, runs);
   for (const layout of layouts) {
     const page = document.addPage([layout.width, layout.height]);
