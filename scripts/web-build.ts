@@ -23,11 +23,11 @@ const NOT_SHIPPED = /\.test\.|\/(testing|fixtures|node_modules)\//;
 /** Only the Chinese, Japanese and Korean fonts are larger. The app can go offline before they arrive. */
 const LARGEST_FIRST_FILE = 5 * MEGABYTE;
 
-/** Workers load these by name. Every browser that runs the app has WebAssembly SIMD, so one core is enough. */
+/** Workers load these by name. Every browser that runs the app has WebAssembly SIMD, so Tesseract needs no core without it. */
 const RECOGNITION_FILES = [
   'tesseract.js/dist/worker.min.js',
-  'tesseract.js-core/tesseract-core-simd-lstm.js',
-  'tesseract.js-core/tesseract-core-simd-lstm.wasm',
+  'tesseract.js-core/tesseract-core-simd-lstm.wasm.js',
+  'tesseract.js-core/tesseract-core-relaxedsimd-lstm.wasm.js',
   ...Object.values(RECOGNITION_LANGUAGES).map(
     (name) => `@tesseract.js-data/${name}/4.0.0_best_int/${name}.traineddata.gz`,
   ),

@@ -16,7 +16,7 @@ export async function openRecognizer(): Promise<Recognizer> {
     onNotStarted: notDownloaded,
     filesFor: () => ({
       workerPath: `${FOLDER}/worker.min.js`,
-      corePath: `${FOLDER}/tesseract-core-simd-lstm.js`,
+      corePath: FOLDER,
       langPath: FOLDER,
     }),
   });

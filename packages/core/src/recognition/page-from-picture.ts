@@ -1,5 +1,6 @@
 import { ASCENT, type Page, type RecognizedPicture, type RecognizedWord, type TextRun } from '../pages';
 import { groupByLine } from '../parsing';
+import type { Steps } from '../steps';
 import { medianOf } from './averages';
 import { mend } from './mend';
 import { medianBaselineOf, phrasesOf } from './phrases';
@@ -25,9 +26,11 @@ const isUsable = ({ text, x, y, width, height, angle }: RecognizedWord): boolean
   text.trim() !== '' && width >= 1 && height >= 1 && Number.isFinite(x + y + width + height + angle);
 
 /** Sets recognized words as a PDF would have them: level, in lines, in a few sizes and in reading order. */
-export function pageFromPicture({ words }: RecognizedPicture): SeenPage {
-  const phrases = straighten(mend(phrasesOf(levelWords(words.filter(isUsable)))));
-  const sizes = typeSizes(phrases);
+export function* pageFromPicture({ words }: RecognizedPicture): Steps<SeenPage> {
+  const phrases = phrasesOf(levelWords(words.filter(isUsable)));
+  yield;
+  const sizes = typeSizes(yield* straighten(mend(phrases)));
+  yield;
   const boldLeadOf = boldLeads(sizes);
   const bodySize = medianOf(
     [...sizes],

@@ -3,11 +3,13 @@ import { describe, expect, it } from 'vitest';
 import { InputError } from '../errors';
 import { pagesFromText } from '../parsing';
 import { bulletsOf, rolesOf } from '../resume';
+import { atOnce } from '../steps';
 import { pageFromPicture } from './page-from-picture';
 import { parseRecognized } from './parse-recognized';
 import { PRINTED_LINES, seenAs } from './testing/printed-page';
 
-const clean = parseRecognized([seenAs(PRINTED_LINES)]);
+const [parse, pageOf] = [atOnce(parseRecognized), atOnce(pageFromPicture)];
+const clean = parse([seenAs(PRINTED_LINES)]);
 
 describe('a photographed resume', () => {
   it('is read field by field, as text in an image', () => {
@@ -31,7 +33,7 @@ describe('a photographed resume', () => {
     });
     fc.assert(
       fc.property(view, (each) => {
-        expect(parseRecognized([seenAs(PRINTED_LINES, each)]).resume).toEqual(clean.resume);
+        expect(parse([seenAs(PRINTED_LINES, each)]).resume).toEqual(clean.resume);
       }),
       { seed: 1, numRuns: 25 },
     );
@@ -40,19 +42,19 @@ describe('a photographed resume', () => {
   it('is leveled by its lines when the recognizer reports no angle', () => {
     const picture = seenAs(PRINTED_LINES, { tilt: 0.05 });
     const words = picture.words.map((word) => ({ ...word, angle: 0 }));
-    expect(parseRecognized([{ ...picture, words }]).resume).toEqual(clean.resume);
+    expect(parse([{ ...picture, words }]).resume).toEqual(clean.resume);
   });
 
   it('points out a field with a doubtful word, and no other', () => {
     const picture = seenAs(PRINTED_LINES);
     picture.words.find(({ text }) => text === '18')!.confidence = 0.3;
-    const { resume, marks } = parseRecognized([picture]);
+    const { resume, marks } = parse([picture]);
     expect(marks.map(({ key }) => key)).toEqual([bulletsOf(resume)[0]!.line.id]);
   });
 
   it('says where in the picture each figure and date is', () => {
     const picture = seenAs(PRINTED_LINES, { tilt: 0.1 });
-    const { resume, clippings } = parseRecognized([picture]);
+    const { resume, clippings } = parse([picture]);
     const shows = (key: string, text: string) =>
       picture.words.some(
         (word) =>
@@ -74,7 +76,7 @@ describe('a photographed resume', () => {
 
 describe('mending', () => {
   const textOf = (line: string) =>
-    pageFromPicture(seenAs([line]))
+    pageOf(seenAs([line]))
       .runs.map(({ text }) => text)
       .join('')
       .trim();
@@ -108,12 +110,12 @@ describe('mending', () => {
 
 describe('pictures without a resume', () => {
   it.each([[[]], [['EXIT', 'No smoking']]])('are refused: %j', (lines) => {
-    expect(() => parseRecognized([seenAs(lines)])).toThrow(/could not find/);
+    expect(() => parse([seenAs(lines)])).toThrow(/could not find/);
   });
 
   it('do not count as text in images beside pages of real text', () => {
     const text = pagesFromText(PRINTED_LINES.join('\n').replaceAll('# ', ''));
-    const { resume, layout } = parseRecognized([...text, seenAs([])]);
+    const { resume, layout } = parse([...text, seenAs([])]);
     expect([rolesOf(resume).length, layout.textInImages]).toEqual([2, false]);
   });
 
@@ -131,7 +133,7 @@ describe('pictures without a resume', () => {
     fc.assert(
       fc.property(fc.array(word, { maxLength: 80, size: 'max' }), (words) => {
         try {
-          parseRecognized([{ width: 400, height: 400, words }]);
+          parse([{ width: 400, height: 400, words }]);
         } catch (error) {
           expect(error).toBeInstanceOf(InputError);
         }

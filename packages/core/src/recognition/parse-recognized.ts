@@ -1,7 +1,8 @@
 import { InputError } from '../errors';
 import { isCenteredIn, type Page, type RecognizedPicture } from '../pages';
-import { parsePages, type ParsedResume } from '../parsing';
+import { parsePagesInSteps, type ParsedResume } from '../parsing';
 import { HEADLINE_ID, linesOf, type Resume } from '../resume';
+import type { Steps } from '../steps';
 import { boxesOfFigures, cropAround, type Clippings } from './clippings';
 import { pageFromPicture, type SeenPage, type SeenRun } from './page-from-picture';
 import { picturedText, withPicturedText } from './pictured-text';
@@ -57,7 +58,10 @@ function isDoubtful(key: string, text: string, runs: SeenRun[]): boolean {
 }
 
 /** Marks the fields that hold a doubted word, and clips the figures of each out of its picture. */
-function withEvidence(parsed: ParsedResume, pictures: SeenPicture[]): Omit<ParsedPictures, 'unreadPages'> {
+function* withEvidence(
+  parsed: ParsedResume,
+  pictures: SeenPicture[],
+): Steps<Omit<ParsedPictures, 'unreadPages'>> {
   const marks = [...parsed.marks];
   const clippings: Clippings = {};
   for (const [key, text] of fieldsOf(parsed.resume)) {
@@ -65,6 +69,7 @@ function withEvidence(parsed: ParsedResume, pictures: SeenPicture[]): Omit<Parse
     const position = pictures.findIndex(({ sheet }) => sheet === source?.page);
     const seen = pictures[position];
     if (!source || !seen) continue;
+    yield;
     const runs = seen.page.runs.filter((run) => isCenteredIn(run, source.box));
     if (isDoubtful(key, text, runs) && !marks.some((mark) => mark.key === key))
       marks.push({ key, quote: text, message: 'A word here was hard to make out.' });
@@ -89,15 +94,13 @@ function legible(page: SeenPage): SeenPage {
  * Reads a resume whose pages are pictures, or some pictures and some text. Throws an InputError if the
  * pictures were all there was, and held no resume.
  */
-export function parseRecognized(sheets: Sheet[]): ParsedPictures {
-  const pictures = sheets.flatMap((picture, sheet) => {
-    if (!('words' in picture)) return [];
-    return {
-      sheet,
-      picture,
-      page: legible(picture.over ? picturedText(picture, picture.over) : pageFromPicture(picture)),
-    };
-  });
+export function* parseRecognized(sheets: Sheet[]): Steps<ParsedPictures> {
+  const pictures: SeenPicture[] = [];
+  for (const [sheet, picture] of sheets.entries()) {
+    if (!('words' in picture)) continue;
+    const page = yield* picture.over ? picturedText(picture, picture.over) : pageFromPicture(picture);
+    pictures.push({ sheet, picture, page: legible(page) });
+  }
   const whole = pictures.filter(({ picture }) => !picture.over);
   const trusted = whole.flatMap(({ page }) => page.runs).filter(isTrusted);
   if (whole.length === sheets.length && lettersInAll(trusted) < FEWEST_LETTERS)
@@ -111,5 +114,5 @@ export function parseRecognized(sheets: Sheet[]): ParsedPictures {
     return seen.picture.over ? withPicturedText(seen.picture.over, seen.page) : seen.page;
   });
   const unreadPages = whole.flatMap(({ sheet, page }) => (page.unread ? sheet : []));
-  return { ...withEvidence(parsePages(pages), pictures), unreadPages };
+  return { ...(yield* withEvidence(yield* parsePagesInSteps(pages), pictures)), unreadPages };
 }

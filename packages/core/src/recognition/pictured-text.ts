@@ -1,20 +1,21 @@
 import { isCenteredIn, withRunsAdded, type Box, type Page, type RecognizedPicture } from '../pages';
+import type { Steps } from '../steps';
 import { medianOf } from './averages';
 import { pageFromPicture, type SeenPage, type SeenRun } from './page-from-picture';
 import { lettersIn } from './words';
 
 /** The words inside a page's pictures, set where they stand on that page. `drawn` is of the whole page. */
-export function picturedText(
+export function* picturedText(
   drawn: RecognizedPicture,
   { width, height, pictures = [], runs }: Page,
-): SeenPage {
+): Steps<SeenPage> {
   const scale = width / drawn.width;
   const words = drawn.words.filter(({ x, y }) => {
     const center = { x: x * scale, y: y * scale, width: 0, height: 0 };
     const isIn = (box: Box) => isCenteredIn(center, box);
     return pictures.some(isIn) && !runs.some(isIn);
   });
-  const seen = pageFromPicture({ ...drawn, words }).runs;
+  const { runs: seen } = yield* pageFromPicture({ ...drawn, words });
   const median = (valueOf: (run: SeenRun) => number) => medianOf(seen, valueOf, lettersIn);
   const zoom = median((run) => (run.seen.width * scale) / run.width);
   const left = median((run) => run.seen.x * scale - (run.x + run.width / 2) * zoom);

@@ -1,4 +1,5 @@
-import { maxBy, sumOf } from '../lists';
+import { sumOf } from '../lists';
+import { mapInSteps, type Steps } from '../steps';
 import { fitLine, medianOf, type Sample } from './averages';
 import { sizeOf, type Phrase } from './phrases';
 import { lettersIn, type Word } from './words';
@@ -51,7 +52,7 @@ interface Slant {
 const MOST_EDGES = 120;
 
 /** From `-most` to `most`. */
-const steps = (most: number, step: number): number[] =>
+const range = (most: number, step: number): number[] =>
   Array.from({ length: 2 * Math.round(most / step) + 1 }, (_, i) => i * step - most);
 
 /** How many pairs of the edges are in line with each other. */
@@ -67,26 +68,27 @@ function pairsInLine(edges: Float64Array, em: number): number {
 }
 
 /** Settles the left margin first, with the right one parallel to it or its mirror image, and then the right. */
-function bestSlant(fitOf: (slant: Slant) => number): Slant {
-  const bestOf = (slants: Slant[]) => maxBy(slants, fitOf) ?? { lean: 0, spread: 0 };
+function* bestSlant(fitOf: (slant: Slant) => number): Steps<Slant> {
+  function* bestOf(slants: Slant[]): Steps<Slant> {
+    const fits = yield* mapInSteps(slants, fitOf);
+    return slants[fits.indexOf(Math.max(...fits))] ?? { lean: 0, spread: 0 };
+  }
   const around = (near: Slant, leans: number[], spreads: number[]) =>
-    bestOf(
-      leans.flatMap((more) =>
-        spreads.map((wider) => ({ lean: near.lean + more, spread: near.spread + wider })),
-      ),
+    leans.flatMap((more) =>
+      spreads.map((wider) => ({ lean: near.lean + more, spread: near.spread + wider })),
     );
-  const { lean } = bestOf(
-    steps(0.16, 0.004).flatMap((lean) => [
+  const { lean } = yield* bestOf(
+    range(0.16, 0.004).flatMap((lean) => [
       { lean, spread: 0 },
       { lean, spread: -2 * lean },
     ]),
   );
-  const rough = around({ lean, spread: 0 }, [0], steps(0.24, 0.004));
-  return around(rough, steps(0.008, 0.002), steps(0.008, 0.004));
+  const rough = yield* bestOf(around({ lean, spread: 0 }, [0], range(0.24, 0.004)));
+  return yield* bestOf(around(rough, range(0.008, 0.002), range(0.008, 0.004)));
 }
 
 /** Seen from below, the margins close in. Finds the slant under which most lines start, or end, in line. */
-function uprightMargins(phrases: Phrase[], em: number): Phrase[] {
+function* uprightMargins(phrases: Phrase[], em: number): Steps<Phrase[]> {
   const words = phrases.flat();
   const left = words.reduce((least, word) => Math.min(least, word.left), Infinity);
   const width = words.reduce((most, word) => Math.max(most, word.right), -Infinity) - left;
@@ -111,7 +113,7 @@ function uprightMargins(phrases: Phrase[], em: number): Phrase[] {
     for (const { x, down } of side) edges[at++] = x - down * (lean + (spread * (x - left)) / width);
     return pairsInLine(edges, em);
   }
-  const slant = bestSlant((tried) => {
+  const slant = yield* bestSlant((tried) => {
     // With nothing to go by, the page is taken to be square on.
     const cost = 50 * (Math.abs(tried.lean) + Math.abs(tried.spread + 2 * tried.lean));
     return sumOf(sides, (side) => pairsUnder(tried, side)) - cost;
@@ -125,7 +127,7 @@ function uprightMargins(phrases: Phrase[], em: number): Phrase[] {
 }
 
 /** Undoes what is left of the tilt, and the perspective of a camera that was not held square on. */
-export function straighten(phrases: Phrase[]): Phrase[] {
+export function straighten(phrases: Phrase[]): Steps<Phrase[]> {
   const em = sizeOf(phrases.flat());
   return uprightMargins(levelLines(phrases, em), em);
 }

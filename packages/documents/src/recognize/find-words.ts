@@ -1,6 +1,6 @@
 import Tesseract from 'tesseract.js';
+import { bandsOf } from './bands';
 import { toPgm, type Gray } from './gray';
-import { halvesOf } from './halves';
 
 /** What is left after the first reading is mostly specks, so a word among it must be this certain, of 100. */
 const LEFTOVER_CONFIDENCE = 70;
@@ -45,13 +45,13 @@ async function readTwice(tesseract: Tesseract.Worker, page: Gray): Promise<Tesse
   ];
 }
 
-/** Each worker reads one half of the page. */
+/** Each worker reads one band of the page. */
 export async function findWords(workers: Tesseract.Worker[], page: Gray): Promise<Tesseract.Word[]> {
-  const halves = halvesOf(page).map(async ({ top, own, ...band }, index) => {
+  const bands = bandsOf(page, workers.length).map(async ({ top, own, ...band }, index) => {
     const words = await readTwice(workers[index]!, band);
     return words
       .map((word) => ({ ...word, bbox: { ...word.bbox, y0: word.bbox.y0 + top, y1: word.bbox.y1 + top } }))
       .filter(({ bbox: { y0, y1 } }) => (y0 + y1) / 2 >= own.from && (y0 + y1) / 2 < own.to);
   });
-  return (await Promise.all(halves)).flat();
+  return (await Promise.all(bands)).flat();
 }

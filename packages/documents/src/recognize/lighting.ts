@@ -30,22 +30,40 @@ function cellsOf({ width, height, pixels }: Gray): Record<'light' | 'dark' | 'sa
 
 type Summary = 'lightest' | 'darkest' | 'mean';
 
-/** Sums up each pixel's neighbors along its row, and swaps rows and columns. */
+/** Sums up each pixel's neighbors along its row, and swaps rows and columns. The window slides, one in and one out. */
 function sweep({ width, height, pixels }: Gray, reach: number, summary: Summary): Gray {
   const swept = blankGray(height, width);
-  for (let y = 0; y < height; y++)
-    for (let x = 0; x < width; x++) {
-      const first = y * width + Math.max(0, x - reach);
-      const last = y * width + Math.min(width - 1, x + reach);
-      let value = pixels[first]!;
-      if (summary === 'lightest')
-        for (let at = first + 1; at <= last; at++) value = Math.max(value, pixels[at]!);
-      else if (summary === 'darkest')
-        for (let at = first + 1; at <= last; at++) value = Math.min(value, pixels[at]!);
-      else for (let at = first + 1; at <= last; at++) value += pixels[at]!;
-      swept.pixels[x * height + y] = summary === 'mean' ? value / (last - first + 1) : value;
-    }
+  const line = new Uint8ClampedArray(width);
+  for (let y = 0; y < height; y++) {
+    const row = pixels.subarray(y * width, (y + 1) * width);
+    if (summary === 'mean') slideMean(row, reach, line);
+    else slideExtreme(row, reach, summary === 'lightest' ? 1 : -1, line);
+    for (let x = 0; x < width; x++) swept.pixels[x * height + y] = line[x]!;
+  }
   return swept;
+}
+
+function slideMean(row: Uint8ClampedArray, reach: number, means: Uint8ClampedArray): void {
+  for (let x = -reach, total = 0; x < row.length; x++) {
+    if (x + reach < row.length) total += row[x + reach]!;
+    if (x > reach) total -= row[x - reach - 1]!;
+    if (x >= 0) means[x] = total / (Math.min(row.length - 1, x + reach) - Math.max(0, x - reach) + 1);
+  }
+}
+
+/** The window is searched again only once its extreme has left it. */
+function slideExtreme(
+  row: Uint8ClampedArray,
+  reach: number,
+  sign: number,
+  extremes: Uint8ClampedArray,
+): void {
+  for (let x = 0, best = 0, next = 0; x < row.length; x++) {
+    if (best < x - reach) best = next = x - reach;
+    for (; next <= x + reach && next < row.length; next++)
+      if (sign * row[next]! >= sign * row[best]!) best = next;
+    extremes[x] = row[best]!;
+  }
 }
 
 const around = (cells: Gray, reach: number, summary: Summary): Gray =>

@@ -6,6 +6,9 @@ import type { Graphics } from './canvas';
 import { drawPdfPage } from './draw-pdf-page';
 import { readPicture, type Prepare } from './read-picture';
 
+/** Each takes a core, and most devices have four or more. */
+const READERS = 3;
+
 /** What a browser and Node each do in their own way. */
 interface RecognizerPlatform {
   graphics: Graphics;
@@ -45,7 +48,7 @@ async function startTesseract(
 
 export function createRecognizer(platform: RecognizerPlatform): Recognizer {
   let report: ((share: number) => void) | undefined;
-  let shares = [0, 0];
+  const shares = Array<number>(READERS).fill(0);
   let started: Promise<Tesseract.Worker>[] = [];
 
   const stop = () => Promise.allSettled(started.splice(0).map(async (worker) => (await worker).terminate()));
@@ -66,7 +69,8 @@ export function createRecognizer(platform: RecognizerPlatform): Recognizer {
   return {
     drawPdfPage: (pdf, page) => drawPdfPage(platform, pdf, page),
     recognize(bytes, onProgress) {
-      [report, shares] = [onProgress, [0, 0]];
+      report = onProgress;
+      shares.fill(0);
       return readPicture(workers, platform.prepare, bytes);
     },
     switchTo(language) {

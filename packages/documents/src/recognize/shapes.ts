@@ -15,23 +15,28 @@ export interface Shape extends Bounds {
 }
 
 export function shapesIn({ width, height, pixels }: Gray): Shape[] {
-  const seen = new Uint8Array(pixels.length);
+  const unseen = pixels.slice();
   const shapes: Shape[] = [];
-  for (let start = 0; start < pixels.length; start++) {
-    if (seen[start] || pixels[start]! >= INK) continue;
-    const shape = { x0: width, y0: height, x1: 0, y1: 0, ink: [start] };
-    seen[start] = 1;
+  function take(at: number, ink: number[]): void {
+    if (unseen[at]! >= INK) return;
+    unseen[at] = 255;
+    ink.push(at);
+  }
+  for (let start = 0; start < unseen.length; start++) {
+    if (unseen[start]! >= INK) continue;
+    const shape: Shape = { x0: width, y0: height, x1: 0, y1: 0, ink: [] };
+    take(start, shape.ink);
     for (const at of shape.ink) {
-      const [x, y] = [at % width, Math.floor(at / width)];
+      const x = at % width;
+      const y = (at - x) / width;
       shape.x0 = Math.min(shape.x0, x);
       shape.y0 = Math.min(shape.y0, y);
       shape.x1 = Math.max(shape.x1, x + 1);
       shape.y1 = Math.max(shape.y1, y + 1);
-      for (const next of [x > 0 ? at - 1 : at, x < width - 1 ? at + 1 : at, at - width, at + width]) {
-        if (seen[next] || (pixels[next] ?? INK) >= INK) continue;
-        seen[next] = 1;
-        shape.ink.push(next);
-      }
+      if (x > 0) take(at - 1, shape.ink);
+      if (x < width - 1) take(at + 1, shape.ink);
+      if (y > 0) take(at - width, shape.ink);
+      if (y < height - 1) take(at + width, shape.ink);
     }
     shapes.push(shape);
   }
@@ -52,7 +57,10 @@ export function strokeIn({ width, pixels }: Gray, { x0, y0, x1, y1 }: Bounds): n
     for (let at = y * width + x0; at <= y * width + x1; at++) {
       const pixel = pixels[at] ?? 255;
       area += 255 - pixel;
-      outline += Math.hypot(pixel - (pixels[at - 1] ?? 255), pixel - (pixels[at - width] ?? 255));
+      // Math.hypot is many times slower.
+      outline += Math.sqrt(
+        (pixel - (pixels[at - 1] ?? 255)) ** 2 + (pixel - (pixels[at - width] ?? 255)) ** 2,
+      );
     }
   return outline && (2 * area) / outline;
 }

@@ -7,7 +7,7 @@ const MOST_POINTS = 30_000;
 
 function inkPoints({ width, pixels }: Gray): { x: number; y: number }[] {
   const all: number[] = [];
-  pixels.forEach((pixel, at) => pixel < INK && all.push(at));
+  for (let at = 0; at < pixels.length; at++) if (pixels[at]! < INK) all.push(at);
   const keep = Math.min(1, MOST_POINTS / all.length);
   // Stepping by the golden ratio picks evenly, without a pattern that would favor an angle.
   return all
@@ -25,15 +25,16 @@ export function measureTilt(page: Gray): number {
 
   function sharpness(angle: number): number {
     const [cos, sin] = [Math.cos(angle), Math.sin(angle)];
-    const rows = new Float64Array(2 * reach + 1);
-    for (const { x, y } of points) rows[Math.round(y * cos - x * sin) + reach]!++;
+    const rows = new Int32Array(2 * reach + 1);
+    for (const { x, y } of points) rows[Math.floor(y * cos - x * sin + 0.5) + reach]!++;
     let total = 0;
     // Rows are compared three at a time, which evens out the beat of the pixel grid on a diagonal.
-    for (let row = 5; row < rows.length; row++)
-      total +=
-        Math.abs(
-          rows[row]! + rows[row - 1]! + rows[row - 2]! - rows[row - 3]! - rows[row - 4]! - rows[row - 5]!,
-        ) ** 1.5;
+    for (let row = 5; row < rows.length; row++) {
+      const step = Math.abs(
+        rows[row]! + rows[row - 1]! + rows[row - 2]! - rows[row - 3]! - rows[row - 4]! - rows[row - 5]!,
+      );
+      total += step * Math.sqrt(step);
+    }
     return total;
   }
 

@@ -1,12 +1,11 @@
 import { InputError } from '@honest-resume/core/errors';
-import type { Recognizer } from '@honest-resume/core/pages';
 import type { PictureSource, RecognitionProgress } from '@honest-resume/core/recognition';
 import { useState } from 'react';
-import { loadEngine, loadPictures } from '@/on-demand';
 import { clearPickedPhotos } from '@/storage/picked-photos';
 import type { SourceFile } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import { useJob } from '@/ui/use-job';
+import { recognize } from '../pictures/recognize';
 import { useAddResume } from '../resume/use-add-resume';
 
 interface Reading {
@@ -32,27 +31,6 @@ const pageFile = (bytes: Uint8Array, page: number): SourceFile => ({
   bytes,
 });
 
-/** Undefined if it was canceled. */
-async function recognize(
-  source: PictureSource,
-  signal: AbortSignal,
-  onProgress: (now: RecognitionProgress) => void,
-) {
-  if (signal.aborted) return undefined;
-  const canceled = new Promise<undefined>((resolve) =>
-    signal.addEventListener('abort', () => resolve(undefined)),
-  );
-  const opening: Promise<Recognizer> = loadPictures().then(({ openRecognizer }) => openRecognizer());
-  const work = Promise.all([loadEngine(), opening]).then(([engine, recognizer]) =>
-    engine.recognizeResume(source, recognizer, { signal, onProgress }),
-  );
-  try {
-    return await Promise.race([canceled, work]);
-  } finally {
-    void opening.then((recognizer) => recognizer.close()).catch(() => undefined);
-  }
-}
-
 /** Reads pictures into a new resume. Canceling, or leaving the screen, stops it and creates nothing. */
 export function useRecognition(onCreated: (resumeId: string) => unknown) {
   const { db } = useStorage();
@@ -62,7 +40,9 @@ export function useRecognition(onCreated: (resumeId: string) => unknown) {
   const job = useJob({
     async work({ source, pdf }: Reading, signal) {
       setProgress(undefined);
-      const result = await recognize(source, signal, setProgress);
+      const result = await recognize(source, signal, setProgress).catch((error: unknown) => {
+        if (!signal.aborted) throw error;
+      });
       if (!result) return undefined;
       const { parsed, pictures } = result;
       if (!pdf && parsed.unreadPages.length > 0) throw new UnreadPhotos(parsed.unreadPages);
