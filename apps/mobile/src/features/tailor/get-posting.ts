@@ -2,21 +2,17 @@ import { FILE_LIMITS, type SourceDocument } from '@honest-resume/core/pages';
 import type { PostingFile, PostingText } from '@honest-resume/documents/read';
 import { loadEngine, loadPictures, loadReader } from '@/on-demand';
 import { pickFile } from '@/platform/pick-file';
+import { recognize } from '../pictures/recognize';
 
 async function linesOf(document: SourceDocument, bytes: Uint8Array, signal: AbortSignal): Promise<string[]> {
   const engine = await loadEngine();
   const isScan = document.kind === 'pdf' && document.unreadablePages.length > 0;
   if (document.kind !== 'image' && !isScan) return engine.parseDocument(document).readingOrder;
-  const { openRecognizer, pagesOfPicture, plainPhoto } = await loadPictures();
+  const { pagesOfPicture, plainPhoto } = await loadPictures();
   const source = isScan
     ? { ...document, pdf: bytes }
     : { photos: await Promise.all((await pagesOfPicture(bytes)).map(plainPhoto)) };
-  const recognizer = await openRecognizer();
-  try {
-    return (await engine.recognizeResume(source, recognizer, { signal })).parsed.readingOrder;
-  } finally {
-    await recognizer.close();
-  }
+  return (await recognize(source, signal)).parsed.readingOrder;
 }
 
 const read = async (file: PostingFile, signal: AbortSignal): Promise<PostingText> =>
