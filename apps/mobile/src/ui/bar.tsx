@@ -18,6 +18,10 @@ export function Bar({ label, value, max }: { label: string; value: number; max: 
   );
 }
 
+/** `progress` is from 0 to 1. Without any, nothing shows. */
+export const ProgressBar = ({ progress }: { progress: number | undefined }) =>
+  progress !== undefined && <Bar label="Progress" value={Math.round(100 * progress)} max={100} />;
+
 const useStyles = makeStyles((colors) => ({
   track: { height: 6, borderRadius: radius.round, backgroundColor: colors.rule, overflow: 'hidden' },
   fill: { height: '100%', backgroundColor: colors.accent },

@@ -1,5 +1,5 @@
 import { ActivityIndicator } from 'react-native';
-import { Bar } from './bar';
+import { ProgressBar } from './bar';
 import { Stack } from './layout';
 import { Text } from './text';
 import { makeStyles, useColors } from './theme';
@@ -19,7 +19,7 @@ export function Loading({ message, progress }: { message?: string; progress?: nu
       )}
       {progress !== undefined && (
         <Stack style={styles.bar}>
-          <Bar label="Progress" value={Math.round(100 * progress)} max={100} />
+          <ProgressBar progress={progress} />
         </Stack>
       )}
     </Stack>

@@ -1,8 +1,10 @@
+import { nextTurn } from '@honest-resume/documents/pace';
 import { useMutation } from '@tanstack/react-query';
-import { useEffect, useRef } from 'react';
+import { useEffect, useRef, useState } from 'react';
+import { nowAndThen } from './progress';
 
 interface Job<Input, Result> {
-  work: (input: Input, signal: AbortSignal) => Promise<Result>;
+  work: (input: Input, signal: AbortSignal, onProgress: (done: number) => void) => Promise<Result>;
   /** Runs while the job still counts as pending. It is skipped once the user has left, so it may navigate. */
   onResult?: (result: Result) => unknown;
   /** Jobs in the same queue take turns, even from two screens. */
@@ -11,7 +13,9 @@ interface Job<Input, Result> {
 
 /** Resolves once what a press changed has been drawn. Query tells its observers a tick later. */
 const afterDrawing = () =>
-  new Promise((resolve) => setTimeout(() => requestAnimationFrame(() => setTimeout(resolve))));
+  nextTurn()
+    .then(() => new Promise(requestAnimationFrame))
+    .then(nextTurn);
 
 /** Slow work that a press starts. A second press meanwhile does nothing, and leaving the screen cancels it. */
 export function useJob<Input, Result>({ work, onResult, queue }: Job<Input, Result>) {
@@ -26,12 +30,16 @@ export function useJob<Input, Result>({ work, onResult, queue }: Job<Input, Resu
     };
   }, []);
 
+  const [progress, setProgress] = useState<number>();
   const { mutate, variables, data, error, isPending, reset } = useMutation({
     scope: queue ? { id: queue } : undefined,
     mutationFn: ({ input, signal }: { input: Input; signal: AbortSignal }) =>
-      afterDrawing().then(() => work(input, signal)),
+      afterDrawing().then(() => work(input, signal, nowAndThen(setProgress))),
     onSuccess: (result) => isShown.current && onResult?.(result),
-    onSettled: () => (running.current = undefined),
+    onSettled() {
+      running.current = undefined;
+      setProgress(undefined);
+    },
   });
 
   function start(input: Input) {
@@ -40,5 +48,5 @@ export function useJob<Input, Result>({ work, onResult, queue }: Job<Input, Resu
     mutate({ input, signal: running.current.signal });
   }
   const cancel = () => running.current?.abort();
-  return { start, cancel, reset, isPending, error, input: variables?.input, result: data };
+  return { start, cancel, reset, isPending, progress, error, input: variables?.input, result: data };
 }

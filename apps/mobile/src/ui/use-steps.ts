@@ -1,13 +1,14 @@
 import type { Steps } from '@honest-resume/core/steps';
 import { inTurns } from '@honest-resume/documents/pace';
-import { useEffect, useState } from 'react';
+import { startTransition, useEffect, useState } from 'react';
+import { nowAndThen } from './progress';
 
 export interface Worked<Result> {
   /** Of the last work that finished. */
   result: Result | undefined;
   /** False while the result is still that of earlier work. */
   isCurrent: boolean;
-  /** From 0 to 1, once the work has outlasted a turn. */
+  /** From 0 to 1, once the work is slow enough to notice. */
   progress: number | undefined;
 }
 
@@ -18,8 +19,9 @@ export function useSteps<Result>(work: () => Steps<Result>): Worked<Result> {
   useEffect(() => {
     const stop = new AbortController();
     const { signal } = stop;
-    inTurns(work(), { signal, onProgress: (done) => setReached({ work, done }) }).then(
-      (result) => signal.aborted || setFinished({ work, result }),
+    inTurns(work(), { signal, onProgress: nowAndThen((done) => setReached({ work, done })) }).then(
+      // As a transition, the result is also drawn in turns.
+      (result) => signal.aborted || startTransition(() => setFinished({ work, result })),
       (error: unknown) =>
         signal.aborted ||
         // Thrown while drawing, it reaches the screen's error boundary.

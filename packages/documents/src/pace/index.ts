@@ -14,6 +14,8 @@ export interface Pace {
 export type Pause = (done?: number) => Promise<void>;
 
 /** A phone has one thread for its screen and our work, and a promise alone never gives the screen a turn. */
+export const nextTurn = (): Promise<void> => new Promise((resolve) => setTimeout(resolve));
+
 export function pacer({ signal, onProgress }: Pace = {}): Pause {
   let since = Date.now();
   let known: number | undefined;
@@ -21,7 +23,7 @@ export function pacer({ signal, onProgress }: Pace = {}): Pause {
     known = done;
     if (Date.now() - since < LONGEST_TURN) return;
     if (done !== undefined) onProgress?.(done);
-    await new Promise((resolve) => setTimeout(resolve));
+    await nextTurn();
     // React Native's signals have no `throwIfAborted`.
     if (signal?.aborted) throw new Error('The work was stopped.');
     since = Date.now();
