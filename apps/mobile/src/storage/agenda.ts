@@ -1,5 +1,5 @@
 // What is due and what is in progress. Each query reads an index, so Home is as quick with thousands of applications.
-import { and, asc, desc, eq, gte, isNotNull, ne } from 'drizzle-orm';
+import { and, asc, count, desc, eq, gte, isNotNull, ne } from 'drizzle-orm';
 import type { ApplicationStage } from './applications';
 import type { Database } from './database';
 import { applications } from './schema';
@@ -25,23 +25,26 @@ export const listFollowUps = (db: Database, most: number, from = '') =>
     .orderBy(asc(followUpOn))
     .limit(most);
 
-async function readStage(db: Database, one: ApplicationStage) {
-  const isAt = eq(stage, one);
-  const count = await db.$count(applications, isAt);
-  // Twice as many, since some may already be shown as follow-ups.
-  const latest = db.select(ROW).from(applications).where(isAt).orderBy(desc(applications.createdAt));
-  return { stage: one, count, latest: count > 0 ? await latest.limit(2 * ROWS_ON_HOME) : [] };
-}
+/** Twice as many as Home shows, since some may already be shown as follow-ups. */
+const listLatest = (db: Database, at: ApplicationStage) =>
+  db
+    .select(ROW)
+    .from(applications)
+    .where(eq(stage, at))
+    .orderBy(desc(applications.createdAt))
+    .limit(2 * ROWS_ON_HOME);
 
 export async function readAgenda(db: Database) {
-  const [followUps, planned, ...stages] = await Promise.all([
+  const [followUps, planned, counts] = await Promise.all([
     listFollowUps(db, ROWS_ON_HOME),
     db.$count(applications, isToFollowUp),
-    ...IN_PROGRESS.map((one) => readStage(db, one)),
+    // eslint-disable-next-line no-restricted-properties -- This one is SQL's.
+    db.select({ stage, count: count() }).from(applications).groupBy(stage),
   ]);
-  const inProgress = stages
-    .flatMap(({ latest }) => latest)
+  const stages = IN_PROGRESS.flatMap((one) => counts.filter((row) => row.stage === one));
+  const inProgress = (await Promise.all(stages.map((row) => listLatest(db, row.stage))))
+    .flat()
     .filter((row) => !followUps.some((due) => due.id === row.id))
     .slice(0, ROWS_ON_HOME);
-  return { followUps, planned, inProgress, stages: stages.filter(({ count }) => count > 0) };
+  return { followUps, planned, inProgress, stages, hasApplications: counts.length > 0 };
 }

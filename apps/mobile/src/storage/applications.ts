@@ -3,7 +3,7 @@ import type { Tailoring } from '@honest-resume/core/tailoring';
 import { and, desc, eq, exists, isNotNull, isNull, or, sql } from 'drizzle-orm';
 import { timesOf } from './change-times';
 import { insertCharge, type Charge } from './charges';
-import type { Database } from './database';
+import type { Database, Queries } from './database';
 import { applications, resumes, REVIEW_COLUMNS, versions, type KeptReview } from './schema';
 import { keepingReview } from './versions';
 
@@ -106,7 +106,7 @@ export async function failInterrupted(db: Database): Promise<void> {
     .where(isPending);
 }
 
-export const readApplication = async (db: Database, id: string): Promise<Application | undefined> =>
+export const readApplication = async (db: Queries, id: string): Promise<Application | undefined> =>
   db.select().from(applications).where(eq(applications.id, id)).get();
 
 /** What a posting asks for, without the rest of its snapshot. */
@@ -169,8 +169,6 @@ export async function listApplications(db: Database, ofResume?: string) {
     .where(ofResume ? eq(resumeId, ofResume) : undefined)
     .orderBy(desc(createdAt));
 }
-
-export const hasApplications = async (db: Database): Promise<boolean> => (await db.$count(applications)) > 0;
 
 /** Its versions and drafts go with it. Its charge stays. */
 export async function deleteApplication(db: Database, id: string): Promise<void> {

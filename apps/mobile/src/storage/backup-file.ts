@@ -2,10 +2,12 @@
 // So the migrations that update the app's database also update an old backup.
 import { InputError } from '@honest-resume/core/errors';
 import { MEGABYTE } from '@honest-resume/core/pages';
+import type { Steps } from '@honest-resume/core/steps';
+import { inTurns, type Pace } from '@honest-resume/documents/pace';
 import { openDatabase, type Database, type MemoryConnection } from './database';
 import { MIGRATIONS } from './migrations';
 
-export interface BackupTools {
+export interface BackupTools extends Pick<Pace, 'onProgress'> {
   connectInMemory(image?: Uint8Array): Promise<MemoryConnection>;
   sha256(bytes: Uint8Array): Promise<Uint8Array>;
   newId(): string;
@@ -20,6 +22,16 @@ const HEADER = { version: 60, applicationId: 68, length: 100 };
 const CHECKSUM_LENGTH = 32;
 
 const refusal = (code: string, cause: string) => new InputError(code, `${cause} Nothing was changed.`);
+
+/** A copy that is cut or padded to `length`. */
+function* resized(bytes: Uint8Array, length: number): Steps<Uint8Array> {
+  const copy = new Uint8Array(length);
+  for (let start = 0; start < length; start += MEGABYTE) {
+    yield;
+    copy.set(bytes.subarray(start, Math.min(start + MEGABYTE, length)), start);
+  }
+  return copy;
+}
 
 async function withDatabase<T>(connection: MemoryConnection, work: (db: Database) => Promise<T>): Promise<T> {
   try {
@@ -39,8 +51,14 @@ export async function packBackup(
     await fill(db);
     return connection.serialize();
   });
-  const file = new Uint8Array(image.length + CHECKSUM_LENGTH);
-  file.set(image);
+  const length = image.length + CHECKSUM_LENGTH;
+  if (length > LARGEST_BACKUP) {
+    throw new InputError(
+      'too-large',
+      `This backup would be over ${LARGEST_BACKUP / MEGABYTE} MB, too large to restore. Delete resumes or applications that you no longer need, reopen the app, then try again.`,
+    );
+  }
+  const file = await inTurns(resized(image, length));
   file.set(await tools.sha256(image), image.length);
   return file;
 }
@@ -58,7 +76,7 @@ export async function unpackBackup<T>(
       'This is not an Honest Resume backup. Pick a file that ends in .honestresume.',
     );
   }
-  const image = file.slice(0, -CHECKSUM_LENGTH);
+  const image = await inTurns(resized(file, file.length - CHECKSUM_LENGTH));
   const checksum = await tools.sha256(image);
   if (checksum.some((byte, index) => byte !== file[image.length + index])) {
     throw refusal('damaged-backup', 'This backup is damaged or incomplete. Try another copy of it.');

@@ -3,7 +3,7 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { deleteApplication, listApplications } from './applications';
 import { restoreBackup, writeBackup } from './backup';
-import { packBackup } from './backup-file';
+import { LARGEST_BACKUP, packBackup } from './backup-file';
 import { readTally } from './charges';
 import type { Database } from './database';
 import { deleteAllData } from './delete-all';
@@ -60,6 +60,29 @@ describe('a backup', () => {
     expect(
       ['a secret original', 'Resume gone', 'Posting second'].filter((text) => file.includes(text)),
     ).toEqual(['Posting second']);
+  });
+
+  it('holds more work than is copied at once, as it stood when it began', async () => {
+    const { db, sqlite } = await deviceWithBackup();
+    for (let used = 2; used <= 120; used += 1) await addApplication(db, `a${used}`, 'a', used);
+    const before = dump(sqlite);
+    const connection = await tools.connectInMemory();
+    const query: typeof connection.query = (sql, params) => {
+      if (sql.startsWith('insert into "resumes"')) void deleteApplication(db, 'a1');
+      return connection.query(sql, params);
+    };
+    const file = await writeBackup(db, { ...tools, connectInMemory: async () => ({ ...connection, query }) });
+    const next = await openTestDatabase();
+    await restore(next.db, file);
+    expect(dump(next.sqlite)).toEqual({ ...before, settings: [] });
+    expect(await restore(db, file)).toEqual({ ...NOTHING, applications: 1, versions: 1 });
+  });
+
+  it('is not made if it would be too large to restore', async () => {
+    const serialize = async () => new Uint8Array(LARGEST_BACKUP);
+    const connectInMemory = async () => ({ ...(await tools.connectInMemory()), serialize });
+    const { db } = await openTestDatabase();
+    await expect(writeBackup(db, { ...tools, connectInMemory })).rejects.toMatchObject({ code: 'too-large' });
   });
 
   it('can be made on a full disk, and of nothing', async () => {

@@ -2,8 +2,14 @@ import { InputError } from '@honest-resume/core/errors';
 import { drizzle, type SqliteRemoteDatabase } from 'drizzle-orm/sqlite-proxy';
 import { MIGRATIONS } from './migrations';
 
-/** Use `batch` for writes that belong together; `transaction` would let other queries in between. */
-export type Database = Omit<SqliteRemoteDatabase, 'transaction'>;
+/** Drizzle's own `transaction` would let other queries in between. */
+export type Queries = Omit<SqliteRemoteDatabase, 'transaction' | 'batch'>;
+
+/** Use `batch` for writes that belong together. */
+export interface Database extends Queries, Pick<SqliteRemoteDatabase, 'batch'> {
+  /** One transaction for work that is too large for a batch. It must use `held`: every other query waits for it. */
+  exclusively<T>(work: (held: Queries) => Promise<T>): Promise<T>;
+}
 
 /** The little that we need of an SQLite binding. */
 export interface Connection {
@@ -76,10 +82,14 @@ export async function openDatabase(connection: Connection): Promise<Database> {
     for (const statement of statements) results.push(await run(statement));
     return results;
   }
+  const atomically = <T>(work: () => Promise<T>) => inTurn(() => inTransaction(connection, work));
 
-  return drizzle(
+  const held = drizzle((sql, params, method) => run({ sql, params, method }), undefined, NAMING);
+  const shared = drizzle(
     (sql, params, method) => inTurn(() => run({ sql, params, method })),
-    (statements) => inTurn(() => inTransaction(connection, () => runAll(statements))),
+    (statements) => atomically(() => runAll(statements)),
     NAMING,
   );
+  const exclusively: Database['exclusively'] = (work) => atomically(() => work(held));
+  return Object.assign(shared, { exclusively });
 }

@@ -1,7 +1,7 @@
 import type { Letter } from '@honest-resume/core/tailoring';
 import type { Printable } from '@honest-resume/documents/write';
 import { desc, eq } from 'drizzle-orm';
-import type { Database } from './database';
+import type { Queries } from './database';
 import { REVIEW_COLUMNS, versions, type ExportedFile, type KeptReview } from './schema';
 
 export type Version = Awaited<ReturnType<typeof listVersions>>[number];
@@ -12,7 +12,7 @@ export const reviewOf = (application: KeptReview): KeptReview =>
   Object.fromEntries(REVIEW_COLUMNS.map((column) => [column, application[column]])) as KeptReview;
 
 /** Newest first, without their bytes. */
-export async function listVersions(db: Database, ownerId: string) {
+export async function listVersions(db: Queries, ownerId: string) {
   const { id, createdAt, file, resume, page, review, letter } = versions;
   return db
     .select({ id, createdAt, file, resume, page, review, letter })
@@ -21,7 +21,7 @@ export async function listVersions(db: Database, ownerId: string) {
     .orderBy(desc(createdAt));
 }
 
-export async function readExportedBytes(db: Database, id: string): Promise<Uint8Array | undefined> {
+export async function readExportedBytes(db: Queries, id: string): Promise<Uint8Array | undefined> {
   const row = await db.select({ bytes: versions.bytes }).from(versions).where(eq(versions.id, id)).get();
   return row?.bytes ?? undefined;
 }
@@ -38,7 +38,7 @@ export interface Export {
 }
 
 /** The same file exported again is kept once. */
-export async function keepExport(db: Database, { source, review, ...exported }: Export): Promise<void> {
+export async function keepExport(db: Queries, { source, review, ...exported }: Export): Promise<void> {
   const kept = await listVersions(db, exported.ownerId);
   if (kept.some(({ file, resume, page }) => isSame(file, exported.file) && isSame(page ?? resume, source)))
     return;
@@ -50,7 +50,7 @@ const holdsWork = ({ decisions, answered, savedAt }: KeptReview) =>
   Object.keys(decisions).length > 0 || answered !== null || savedAt !== null;
 
 /** For the batch that replaces a review: the statements that keep it, unless it is untouched or kept already. */
-export async function keepingReview(db: Database, application: KeptReview & { id: string }, now: number) {
+export async function keepingReview(db: Queries, application: KeptReview & { id: string }, now: number) {
   const review = reviewOf(application);
   if (!holdsWork(review)) return [];
   const kept = await listVersions(db, application.id);
@@ -60,7 +60,7 @@ export async function keepingReview(db: Database, application: KeptReview & { id
 
 /** The same for a letter. */
 export async function keepingLetter(
-  db: Database,
+  db: Queries,
   { id, letter }: { id: string; letter: Letter | null },
   now: number,
 ) {

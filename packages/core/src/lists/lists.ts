@@ -46,6 +46,10 @@ export function flatMap<T, U>(items: readonly T[], expand: (item: T, index: numb
   return all;
 }
 
+/** Runs of `size` items. The last may be shorter. */
+export const chunksOf = <T>(items: readonly T[], size: number): T[][] =>
+  Array.from({ length: Math.ceil(items.length / size) }, (_, at) => items.slice(at * size, (at + 1) * size));
+
 /** Adds a value to the list that an index keeps under a key. */
 export function addTo<Key, Value>(index: Map<Key, Value[]>, key: Key, value: Value): void {
   const values = index.get(key);

@@ -8,6 +8,7 @@ import { shareFile } from '@/platform/share-file';
 import { restoreBackup, writeBackup, type Restored } from '@/storage/backup';
 import { LARGEST_BACKUP } from '@/storage/backup-file';
 import { useStorage } from '@/storage/storage-context';
+import { ProgressBar } from '@/ui/bar';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
 import { CheckIcon, DownloadIcon, Undo2Icon } from '@/ui/icons';
@@ -15,6 +16,7 @@ import { Card, Row } from '@/ui/layout';
 import { Notice } from '@/ui/notice';
 import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
+import { useJob } from '@/ui/use-job';
 import { track } from '../monitoring/monitor';
 import { backupTools } from './backup-tools';
 
@@ -34,34 +36,32 @@ export function BackupSection() {
   const { db, autosave, store } = useStorage();
   const client = useQueryClient();
 
-  const backUp = useMutation({
-    async mutationFn() {
+  const backUp = useJob({
+    async work(name: string, _, onProgress) {
       if (!(await autosave.flush())) {
         throw new InputError(
           'not-saved',
           'Your latest changes are not saved yet, so a backup would miss them. Free some space, then try again.',
         );
       }
-      const bytes = await writeBackup(db, backupTools);
-      await shareFile({
-        name: `Backup-${today()}.honestresume`,
-        bytes,
-        mimeType: 'application/octet-stream',
-        uti: 'public.data',
-      });
+      const bytes = await writeBackup(db, { ...backupTools, onProgress });
+      await shareFile({ name, bytes, mimeType: 'application/octet-stream', uti: 'public.data' });
       track('backed-up');
     },
   });
-  const restore = useMutation({
-    async mutationFn() {
-      const file = await pickFile(['*/*'], LARGEST_BACKUP);
-      return file ? store.rewrite(() => restoreBackup(db, backupTools, file.bytes)) : null;
-    },
-    onSuccess(restored) {
-      if (restored) track('restored');
+  const restore = useJob({
+    async work(file: Uint8Array, _, onProgress) {
+      const restored = await store.rewrite(() => restoreBackup(db, { ...backupTools, onProgress }, file));
+      track('restored');
       // The backup may have raised the month's count, which this screen shows.
       void client.invalidateQueries({ queryKey: ['plan'] });
+      return restored;
     },
+  });
+  const pick = useMutation({
+    onMutate: restore.reset,
+    mutationFn: () => pickFile(['*/*'], LARGEST_BACKUP),
+    onSuccess: (file) => file && restore.start(file.bytes),
   });
 
   return (
@@ -78,19 +78,20 @@ export function BackupSection() {
             icon={DownloadIcon}
             label="Save a backup"
             busy={backUp.isPending}
-            onPress={() => backUp.mutate()}
+            onPress={() => backUp.start(`Backup-${today()}.honestresume`)}
           />
           <Button
             grow
             icon={Undo2Icon}
             label="Restore a backup"
-            busy={restore.isPending}
-            onPress={() => restore.mutate()}
+            busy={pick.isPending || restore.isPending}
+            onPress={() => pick.mutate()}
           />
         </Row>
+        <ProgressBar progress={backUp.progress ?? restore.progress} />
         <ErrorNotice error={backUp.error} />
-        <ErrorNotice error={restore.error} />
-        {restore.data && <Notice tone="accent" icon={CheckIcon} message={describe(restore.data)} />}
+        <ErrorNotice error={pick.error ?? restore.error} />
+        {restore.result && <Notice tone="accent" icon={CheckIcon} message={describe(restore.result)} />}
       </Card>
     </Section>
   );

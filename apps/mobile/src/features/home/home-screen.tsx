@@ -1,8 +1,7 @@
-import { useMutation, useQuery } from '@tanstack/react-query';
-import { router, useFocusEffect } from 'expo-router';
-import { memo, useCallback } from 'react';
+import { useMutation } from '@tanstack/react-query';
+import { router } from 'expo-router';
+import { memo } from 'react';
 import { readAgenda } from '@/storage/agenda';
-import { hasApplications } from '@/storage/applications';
 import { listResumes, setDeleted, type ResumeSummary } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import { useStoredList } from '@/storage/use-stored';
@@ -75,7 +74,7 @@ export function HomeScreen() {
           ))}
         </Stack>
       )}
-      {resumes.length > 0 ? <PostingsLink /> : <LeftoverPostings />}
+      {(resumes.length > 0 || agenda.hasApplications) && <PostingsLink />}
       {resumes.length === 0 && <Welcome />}
     </Screen>
   );
@@ -90,14 +89,6 @@ const PostingsLink = () => (
     onPress={() => router.push('/postings')}
   />
 );
-
-/** Applications outlive their resumes. Home does not wait to learn whether there are any. */
-function LeftoverPostings() {
-  const { db } = useStorage();
-  const { data, refetch } = useQuery({ queryKey: ['any-applications'], queryFn: () => hasApplications(db) });
-  useFocusEffect(useCallback(() => void refetch(), [refetch]));
-  return data && <PostingsLink />;
-}
 
 const AddAnother = () => (
   <Stack gap="sm">

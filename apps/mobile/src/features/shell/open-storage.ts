@@ -12,7 +12,7 @@ import { Store } from '@/storage/store';
 import { report } from '../monitoring/monitor';
 
 // A full disk must not keep the user from their resumes; the next launch tries again.
-const leaveForNextLaunch = () => undefined;
+const leaveForNextLaunch = (error: unknown) => report('save', error);
 
 /** Most launches have nothing to purge, and the list tells. */
 async function listAfterPurge(db: Database): Promise<ResumeSummary[]> {
