@@ -1,5 +1,4 @@
 import { useMutation } from '@tanstack/react-query';
-import { loadSpreadsheet } from '@/on-demand';
 import { today } from '@/platform/clock';
 import { shareFile } from '@/platform/share-file';
 import type { ApplicationSummary } from '@/storage/applications';
@@ -7,14 +6,14 @@ import { IconButton } from '@/ui/button';
 import { messageOf } from '@/ui/error-notice';
 import { DownloadIcon } from '@/ui/icons';
 import { showToast } from '@/ui/toast';
-import { tableOf } from './table';
+import { csvOf } from './table';
 
 export function ExportTable({ applications }: { applications: ApplicationSummary[] }) {
   const share = useMutation({
     async mutationFn() {
       await shareFile({
         name: `Applications-${today()}.csv`,
-        bytes: (await loadSpreadsheet()).writeCsv(tableOf(applications)),
+        bytes: await csvOf(applications),
         mimeType: 'text/csv',
         uti: 'public.comma-separated-values-text',
       });

@@ -1,3 +1,4 @@
+import { DAY_MS } from '@honest-resume/core/allowance';
 import { counted } from '@honest-resume/core/lists';
 import { timeOn } from '@/platform/clock';
 import type { Reminder } from '@/platform/reminders.types';
@@ -6,7 +7,6 @@ import { formatDay } from '@/ui/format';
 import { headlineOf } from './wording';
 
 const REMINDER_HOUR = 9;
-const DAY_MS = 24 * 60 * 60_000;
 
 type Planned = Pick<AgendaRow, 'stage' | 'followUpOn'>;
 

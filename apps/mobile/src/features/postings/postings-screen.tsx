@@ -1,6 +1,6 @@
 import { counted } from '@honest-resume/core/lists';
 import { router, useLocalSearchParams } from 'expo-router';
-import { useDeferredValue, useMemo, useState } from 'react';
+import { useCallback, useDeferredValue, useMemo, useState } from 'react';
 import { FlatList } from 'react-native';
 import { listApplications, type ApplicationSummary } from '@/storage/applications';
 import { listResumes } from '@/storage/resumes';
@@ -15,10 +15,11 @@ import { columnStyle } from '@/ui/pane';
 import { Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
 import { space } from '@/ui/tokens';
+import { useSteps } from '@/ui/use-steps';
 import { DeleteSheet } from './delete-sheet';
 import { ExportTable } from './export-table';
 import { PostingRow } from './posting-row';
-import { indexApplications } from './search';
+import { indexInSteps, search } from './search';
 import { inView, viewsOf, type View } from './views';
 
 export function PostingsScreen() {
@@ -33,9 +34,12 @@ export function PostingsScreen() {
   const [chosenView, setView] = useState(firstView ?? 'all');
   const views = useMemo(() => viewsOf(applications), [applications]);
   const view = Object.keys(views).includes(chosenView) ? chosenView : 'all';
-  const search = useMemo(() => indexApplications(inView(applications, view)), [applications, view]);
+  const index = useSteps(useCallback(() => indexInSteps(applications), [applications])).result;
   const settledQuery = useDeferredValue(query);
-  const found = useMemo(() => search(settledQuery), [search, settledQuery]);
+  const found = useMemo(
+    () => search(inView(applications, view), settledQuery, index),
+    [applications, view, settledQuery, index],
+  );
   const severalResumes = applications.some((row) => row.resumeId !== applications[0]?.resumeId);
   const total = counted(applications.length, 'application');
 

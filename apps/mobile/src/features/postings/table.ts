@@ -1,4 +1,7 @@
 import { localDay } from '@honest-resume/core/resume';
+import { mapInSteps } from '@honest-resume/core/steps';
+import { inTurns } from '@honest-resume/documents/pace';
+import { loadSpreadsheet } from '@/on-demand';
 import type { ApplicationSummary } from '@/storage/applications';
 import { daysUpTo } from '@/storage/stages';
 import { followUpOf } from './follow-ups';
@@ -21,8 +24,9 @@ const COLUMNS: Column[] = [
   ['Note', (row) => row.note],
 ];
 
-/** The applications as a spreadsheet's rows, under their headings. */
-export const tableOf = (applications: ApplicationSummary[]): (string | number)[][] => [
-  COLUMNS.map(([heading]) => heading),
-  ...applications.map((row) => COLUMNS.map(([, read]) => read(row) ?? '')),
-];
+/** The applications as a spreadsheet, under their headings. */
+export async function csvOf(applications: ApplicationSummary[]): Promise<Uint8Array> {
+  const { writeCsvInSteps } = await loadSpreadsheet();
+  const rows = await inTurns(mapInSteps(applications, (row) => COLUMNS.map(([, read]) => read(row) ?? '')));
+  return inTurns(writeCsvInSteps([COLUMNS.map(([heading]) => heading), ...rows]));
+}

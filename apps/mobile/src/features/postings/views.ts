@@ -11,8 +11,10 @@ const NAMES: Record<View, string> = { all: 'All', 'follow-up': 'To follow up', .
 export function inView(applications: ApplicationSummary[], view: View): ApplicationSummary[] {
   if (view === 'all') return applications;
   if (view !== 'follow-up') return applications.filter(({ stage }) => stage === view);
-  const dayOf = (row: ApplicationSummary) => Date.parse(row.followUpOn ?? '');
-  return applications.filter(followUpOf).sort((a, b) => dayOf(a) - dayOf(b));
+  const dated = applications
+    .filter(followUpOf)
+    .map((row) => ({ row, day: Date.parse(row.followUpOn ?? '') }));
+  return dated.sort((a, b) => a.day - b.day).map(({ row }) => row);
 }
 
 /** The views that hold anything, each with its label. */

@@ -5,13 +5,14 @@ import { Card } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Section } from '@/ui/section';
 import { space } from '@/ui/tokens';
+import { useGradually } from '@/ui/use-gradually';
 import { useVersions } from './use-versions';
 import { VersionSheet } from './version-sheet';
 import { detailOf, titleOf } from './wording';
 
 /** Every export of a resume or an application, and the reviews that later ones replaced. */
 export function Versions({ ownerId }: { ownerId: string }) {
-  const { versions } = useVersions(ownerId);
+  const versions = useGradually(useVersions(ownerId).versions);
   const [opened, setOpened] = useState<Version>();
   if (versions.length === 0) return null;
   return (
