@@ -1,3 +1,4 @@
+import { nextTurn } from '@honest-resume/documents/pace';
 import { keyOf, type Edit } from './kinds';
 
 /** Writes edits as they are made. A write that fails stays queued, so a retry loses nothing. */
@@ -13,8 +14,10 @@ export class Autosave {
   ) {}
 
   /** A later edit of the same value replaces one that has not started. */
-  queue(edit: Edit): Promise<boolean> {
+  async queue(edit: Edit): Promise<boolean> {
     this.queued.set(keyOf(edit), edit);
+    // The keystroke is drawn first.
+    await nextTurn();
     return this.flush();
   }
 

@@ -16,7 +16,7 @@ interface StackProps extends ViewProps {
   gap?: Space;
   /** Takes the room that its row has left. */
   grow?: boolean;
-  /** For the parts of a long screen: a browser lays it out and paints it only when it comes near. */
+  /** For the parts of a long screen: a browser measures it once, then skips it until it comes near. */
   lazy?: boolean;
 }
 
@@ -54,15 +54,20 @@ export const cardStyle = (colors: Colors): ViewStyle => ({
   backgroundColor: colors.sheet,
 });
 
+// Its first frames are laid out in full, so the browser remembers its true height and a jump past it lands right.
+const LAZY = {
+  contentVisibility: 'auto',
+  containIntrinsicHeight: 'auto 240px',
+  animationKeyframes: { from: { contentVisibility: 'visible' } },
+  animationDuration: '100ms',
+};
+
 const useStyles = makeStyles((colors) => ({
   grow: { flex: 1, minWidth: 0 },
   row: { flexDirection: 'row' },
   wrap: { flexWrap: 'wrap' },
   spread: { justifyContent: 'space-between' },
   card: cardStyle(colors),
-  lazy: Platform.select({
-    web: { contentVisibility: 'auto', containIntrinsicHeight: 'auto 240px' } as ViewStyle,
-    default: {},
-  }),
+  lazy: Platform.select({ web: LAZY as ViewStyle, default: {} }),
   rule: { height: 1, backgroundColor: colors.rule },
 }));

@@ -1,4 +1,5 @@
 import { HEADLINE_ID, type Contact } from '@honest-resume/core/resume';
+import type { FieldProps } from '@/ui/field';
 import { Card, Stack } from '@/ui/layout';
 import { Heading } from '@/ui/text';
 import { Cutouts } from '../pictures/cutouts';
@@ -7,48 +8,57 @@ import { keyOfField } from './field-keys';
 import { ResumeField } from './resume-field';
 
 export function ContactEditor() {
-  const { editor, cutoutsOf } = useEditorTools();
-  const contact = useEdited(({ content }) => content.contact);
-  const headline = useEdited(({ content }) => content.headline);
-  const onContact = (contact: Contact) => editor.edit((resume) => ({ ...resume, contact }));
-  const bind = (field: Exclude<keyof Contact, 'links'>) => ({
-    value: contact[field],
-    fieldKey: keyOfField('contact', field),
-    onChangeText: (typed: string) => onContact({ ...contact, [field]: typed }),
-  });
+  const { cutoutsOf } = useEditorTools();
   return (
     <Stack role="group" aria-label="Contact">
       <Heading>Contact</Heading>
       <Card>
-        <ResumeField label="Full name" autoComplete="name" autoCapitalize="words" {...bind('fullName')} />
-        <ResumeField
-          label="Headline (optional)"
-          value={headline}
-          fieldKey={HEADLINE_ID}
-          onChangeText={(headline) => editor.edit((resume) => ({ ...resume, headline }))}
-        />
+        <ContactField name="fullName" label="Full name" autoComplete="name" autoCapitalize="words" />
+        <HeadlineField />
         <Cutouts cutouts={cutoutsOf(HEADLINE_ID)} />
-        <ResumeField
+        <ContactField
+          name="email"
           label="Email"
           autoComplete="email"
           inputMode="email"
           autoCapitalize="none"
-          {...bind('email')}
         />
         <Cutouts cutouts={cutoutsOf('contact.email')} />
-        <ResumeField label="Phone" autoComplete="tel" inputMode="tel" {...bind('phone')} />
+        <ContactField name="phone" label="Phone" autoComplete="tel" inputMode="tel" />
         <Cutouts cutouts={cutoutsOf('contact.phone')} />
-        <ResumeField label="Location" autoCapitalize="words" {...bind('location')} />
-        <ResumeField
-          fieldKey={keyOfField('contact', 'links')}
+        <ContactField name="location" label="Location" autoCapitalize="words" />
+        <ContactField
+          name="links"
           multiline
           label="Links, one on each line"
           inputMode="url"
           autoCapitalize="none"
-          value={contact.links.join('\n')}
-          onChangeText={(typed) => onContact({ ...contact, links: typed.split('\n') })}
         />
       </Card>
     </Stack>
+  );
+}
+
+function ContactField({ name, ...props }: FieldProps & { name: keyof Contact }) {
+  const { editor } = useEditorTools();
+  const text = useEdited(({ content: { contact } }) =>
+    name === 'links' ? contact.links.join('\n') : contact[name],
+  );
+  function type(typed: string) {
+    const value = name === 'links' ? typed.split('\n') : typed;
+    editor.edit((resume) => ({ ...resume, contact: { ...resume.contact, [name]: value } }));
+  }
+  return <ResumeField {...props} fieldKey={keyOfField('contact', name)} value={text} onChangeText={type} />;
+}
+
+function HeadlineField() {
+  const { editor } = useEditorTools();
+  return (
+    <ResumeField
+      label="Headline (optional)"
+      value={useEdited(({ content }) => content.headline)}
+      fieldKey={HEADLINE_ID}
+      onChangeText={(headline) => editor.edit((resume) => ({ ...resume, headline }))}
+    />
   );
 }

@@ -35,9 +35,7 @@ export function DateFields({ entryId, dates }: { entryId: string; dates: EntryDa
     onChangeText(text: string) {
       const good = typing?.good ?? dates;
       setTyping({ field, text, good });
-      editor.change((edited) =>
-        withTypedDates(edited, { entryId, texts: { ...texts, [field]: text }, good }),
-      );
+      editor.change((edited) => withTypedDates(edited, { entryId, typed: { [field]: text }, good }));
     },
   });
   return (

@@ -30,7 +30,10 @@ export function EditorProvider({ editor, children }: { editor: Editor; children:
     return {
       editor,
       shownId,
-      goToField: (key, cursor) => setWanted({ key, cursor }),
+      goToField(key, cursor) {
+        editor.stopTyping();
+        setWanted({ key, cursor });
+      },
       cutoutsOf: (key) => cutouts?.get(key),
       repair(repair) {
         const needsPlace = repair.kind === 'move' && !repair.to;

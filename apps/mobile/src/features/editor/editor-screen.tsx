@@ -43,7 +43,7 @@ export function EditorScreen() {
   const wide = useIsWide();
   const discard = useDeleteResume(id);
   useScoreAhead(opened);
-  useTidyOnLeaving(id, WHOLE_RESUME);
+  useTidyOnLeaving(id);
   useLayoutEffect(() => {
     if (cell.get()?.content.sections.length !== 0) return;
     const sections = STARTER_SECTIONS.map((kind) => newSection(kind));

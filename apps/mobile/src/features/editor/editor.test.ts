@@ -38,6 +38,12 @@ test('a deletion can be undone after typing, and the typing redone', async () =>
   expect((await reopened()).content).toMatchObject({ headline: 'RN', sections: [] });
 });
 
+test('Undo reaches back to the opening, however much was done since', () => {
+  for (let step = 0; step < 250; step += 1) editor.edit((resume) => ({ ...resume, headline: `${step}` }));
+  while (editor.canUndo()) editor.undo();
+  expect(editor.get().content).toEqual(CONTENT);
+});
+
 test('a line with breaks in it opens as several, and blank ones are gone', async () => {
   const [{ id }] = rolesOf(CONTENT)[0].bullets;
   editor.edit((resume) => updateLine(resume, id, { text: 'Gave reports\n\n Charted  care\nRan codes\n' }));
@@ -51,7 +57,7 @@ function typeDates(...steps: [string, string][]) {
   const [good] = rolesOf(editor.get().content);
   for (const [startDate, endDate] of steps) {
     const texts: DateTexts = { startDate, endDate };
-    editor.change((edited) => withTypedDates(edited, { entryId: good.id, texts, good }));
+    editor.change((edited) => withTypedDates(edited, { entryId: good.id, typed: texts, good }));
   }
 }
 

@@ -5,13 +5,12 @@ import { updateRow, type Cell } from '@/storage/store';
 /** All that an edit can change, and so all that Undo brings back. */
 export type Edited = Pick<SavedResume, 'content' | 'unreadDates' | 'review'>;
 
-const STEPS_KEPT = 200;
 /** Typing in one field is one step, until a pause this long. */
 const PAUSE_MS = 2_000;
 
 /** Every change that the editor makes, and its history. It holds no copy of the resume: the stored one is the only one. */
 export class Editor {
-  private past: Edited[] = [];
+  private readonly past: Edited[] = [];
   private future: Edited[] = [];
   private lastTyped: { key: string; time: number } | undefined;
   /** Set while the changes that are made join the last step. */
@@ -30,13 +29,16 @@ export class Editor {
   subscribe = (listener: () => void): (() => void) => this.cell.subscribe(listener);
   canUndo = (): boolean => this.past.length > 0;
   canRedo = (): boolean => this.future.length > 0;
+  /** The key of a field, if typing in it made the last change. */
+  typingIn = (): string | undefined => this.lastTyped?.key;
+  stopTyping = (): void => (this.lastTyped = undefined);
 
   change(change: (edited: Edited) => Partial<Edited>): void {
     const { content, unreadDates, review } = this.get();
     const before = { content, unreadDates, review };
     if (!this.joining) {
-      this.past = [...this.past.slice(1 - STEPS_KEPT), before];
-      this.lastTyped = undefined;
+      this.past.push(before);
+      this.stopTyping();
     }
     this.future = [];
     this.show(change(before));
@@ -50,13 +52,13 @@ export class Editor {
     const time = Date.now();
     const goesOn = !!typedIn && this.lastTyped?.key === typedIn && time - this.lastTyped.time < PAUSE_MS;
     if (!goesOn) this.change(() => ({}));
+    this.lastTyped = typedIn ? { key: typedIn, time } : undefined;
     this.joining = true;
     try {
       work();
     } finally {
       this.joining = false;
     }
-    this.lastTyped = typedIn ? { key: typedIn, time } : undefined;
   }
 
   undo = (): void => this.travel(this.past, this.future);
@@ -67,7 +69,7 @@ export class Editor {
     if (!step) return;
     const { content, unreadDates, review } = this.get();
     to.push({ content, unreadDates, review });
-    this.lastTyped = undefined;
+    this.stopTyping();
     this.show(step);
   }
 

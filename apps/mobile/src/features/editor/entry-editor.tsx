@@ -46,7 +46,7 @@ export function EntryEditor({ item, update, name, head, shared: kind }: ItemProp
     </>
   );
   return (
-    <Card role="group" aria-label={name}>
+    <Card lazy role="group" aria-label={name}>
       {head(<Heading level={3}>{isBreak ? 'Career break' : name}</Heading>, options)}
       <EntryFacts {...facts} kind={kind} isBreak={isBreak} update={update} />
       {bullets.length > 0 && (

@@ -2,6 +2,7 @@ import { headingOf, SECTION_KINDS, SECTIONS, standardHeading } from '@honest-res
 import type { Destination, Resume } from '@honest-resume/core/resume';
 import { ListRow } from '@/ui/list-row';
 import { Sheet } from '@/ui/sheet';
+import { useGradually } from '@/ui/use-gradually';
 import { useEdited, useEditorTools } from './editor-context';
 
 interface Place {
@@ -41,9 +42,10 @@ export function MoveSheet({ id, onClose }: { id: string; onClose: () => void }) 
   const { repair } = useEditorTools();
   const resume = useEdited(({ content }) => content);
   const isEntry = resume.sections.some(({ entries }) => entries.some((entry) => entry.id === id));
+  const places = useGradually(placesIn(resume, isEntry));
   return (
     <Sheet title={isEntry ? 'Move this to' : 'Move this line to'} onClose={onClose}>
-      {placesIn(resume, isEntry).map(({ to, title, detail }, index) => (
+      {places.map(({ to, title, detail }, index) => (
         <ListRow key={index} title={title} detail={detail} onPress={() => repair({ kind: 'move', id, to })} />
       ))}
     </Sheet>

@@ -1,5 +1,5 @@
 import type { ParseMark } from '@honest-resume/core/resume';
-import { memo, use, useEffect, useRef } from 'react';
+import { memo, use, useDeferredValue, useEffect, useRef, useState } from 'react';
 import type { TextInput } from 'react-native';
 import { Field, type FieldProps } from '@/ui/field';
 import { placeCursor } from '@/ui/focus';
@@ -25,6 +25,7 @@ const MarkedField = memo(function MarkedField({
   marks,
   jump,
   problem,
+  value,
   onChangeText,
   ...props
 }: MarkedFieldProps) {
@@ -38,17 +39,22 @@ const MarkedField = memo(function MarkedField({
     reveal(input.current);
   }, [jump, reveal]);
 
-  function type(typed: string) {
+  // `value` comes through rows that are drawn after the keystroke. Until they are, the field shows what was typed.
+  const [typed, setTyped] = useState<{ text: string }>();
+  const ahead = useDeferredValue(typed) === typed ? undefined : typed;
+  function type(text: string) {
     editor.asOneStep(() => {
-      onChangeText?.(typed);
+      onChangeText?.(text);
       if (marks) settle(editor, marks);
     }, fieldKey);
+    setTyped(editor.typingIn() ? { text } : undefined);
   }
   const repairs = marks?.filter(({ repair }) => repair) ?? [];
   return (
     <Field
       {...props}
       ref={input}
+      value={ahead?.text ?? value}
       problem={problem ?? marks?.map(({ message }) => message).join(' ')}
       onChangeText={type}
       below={

@@ -1,7 +1,8 @@
 import { headingOf, SECTIONS, STANDARD_HEADINGS, type Section } from '@honest-resume/core/resume';
 import { Choice } from '@/ui/choice';
 import { Card, Row, Stack } from '@/ui/layout';
-import { Heading, Text } from '@/ui/text';
+import { Labeled } from '@/ui/section';
+import { Heading } from '@/ui/text';
 import { AddButton } from './add-button';
 import { EditableList, useMemberUpdater, type ItemProps } from './editable-list';
 import { useEdited, useEditorTools } from './editor-context';
@@ -42,15 +43,14 @@ export function SectionEditor({ item: section, update, head }: ItemProps<Section
       {head(<Heading>{heading}</Heading>, () => (
         <Stack gap="sm" style={{ width: '100%' }}>
           {shownId !== id && headingField}
-          <Text variant="label" tone="muted">
-            This section holds
-          </Text>
-          <Choice
-            label="This section holds"
-            options={STANDARD_HEADINGS}
-            value={kind}
-            onChange={(chosen) => update((old) => ({ ...old, kind: chosen }))}
-          />
+          <Labeled label="This section holds" gap="sm">
+            <Choice
+              label="This section holds"
+              options={STANDARD_HEADINGS}
+              value={kind}
+              onChange={(chosen) => update((old) => ({ ...old, kind: chosen }))}
+            />
+          </Labeled>
         </Stack>
       ))}
       {shownId === id && headingField}

@@ -1,4 +1,4 @@
-import { use } from 'react';
+import { use, useDeferredValue } from 'react';
 import { useDrawnSections } from '../resume/use-drawn-sections';
 import { EditableList, useMemberUpdater } from './editable-list';
 import { AttentionContext, useEdited, useEditorTools } from './editor-context';
@@ -8,7 +8,11 @@ import { SectionEditor } from './section-editor';
 export function SectionsEditor() {
   const { editor, shownId } = useEditorTools();
   const { wanted } = use(AttentionContext);
-  const sections = useEdited(({ content }) => content.sections);
+  const latest = useEdited(({ content }) => content.sections);
+  // A keystroke draws its field alone, and the rows around it follow. Any other change shows at once.
+  const typingIn = useEdited(editor.typingIn);
+  const [settled, settledIn] = [useDeferredValue(latest), useDeferredValue(typingIn)];
+  const sections = typingIn && typingIn === settledIn ? settled : latest;
   const update = useMemberUpdater(editor.edit, 'sections');
   const wantedId = wanted ? ownerOfField(wanted.key) : shownId;
   // The contact details fill the first screen.

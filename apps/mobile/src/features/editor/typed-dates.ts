@@ -1,5 +1,5 @@
 import { dateTextOf, readWrittenDate, withDate } from '@honest-resume/core/resume';
-import type { DateField, EntryDates, Language } from '@honest-resume/core/resume';
+import type { DateField, Entry, EntryDates, Language } from '@honest-resume/core/resume';
 import type { Edited } from './editor';
 import { keyOfField } from './field-keys';
 
@@ -25,7 +25,7 @@ export function dateProblem(texts: DateTexts, field: DateField): string | undefi
 
 interface Typing {
   entryId: string;
-  texts: DateTexts;
+  typed: Partial<DateTexts>;
   /** The entry's dates before this typing began. */
   good: EntryDates;
 }
@@ -33,8 +33,11 @@ interface Typing {
 /** A date that can be used goes into its entry. Any other waits beside the resume, which keeps the good one. */
 export function withTypedDates(
   { content, unreadDates }: Edited,
-  { entryId, texts, good }: Typing,
+  { entryId, typed, good }: Typing,
 ): Partial<Edited> {
+  const isTypedIn = ({ id }: Entry) => id === entryId;
+  const dates = content.sections.flatMap(({ entries }) => entries).find(isTypedIn) ?? good;
+  const texts = { ...dateTextsOf(dates, content.language), ...unreadDates[entryId], ...typed };
   const outOfOrder = dateProblem(texts, 'endDate') === OUT_OF_ORDER;
   const unread = DATE_FIELDS.filter((field) => outOfOrder || dateProblem(texts, field));
   const goodDates = {
@@ -46,7 +49,7 @@ export function withTypedDates(
   const sections = content.sections.map((section) => ({
     ...section,
     entries: section.entries.map((entry) =>
-      entry.id === entryId
+      isTypedIn(entry)
         ? withDate(withDate(entry, 'startDate', dateFor('startDate')), 'endDate', dateFor('endDate'))
         : entry,
     ),

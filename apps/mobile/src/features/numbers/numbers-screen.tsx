@@ -1,48 +1,59 @@
 import { bulletsOf, splitParagraph, updateLine, type Resume } from '@honest-resume/core/resume';
 import type { Score } from '@honest-resume/core/scoring';
 import { useLocalSearchParams } from 'expo-router';
-import { useState } from 'react';
+import { useCallback, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { Bar } from '@/ui/bar';
 import { Button } from '@/ui/button';
 import { CheckIcon, ScissorsIcon } from '@/ui/icons';
 import { Card, Row, Stack } from '@/ui/layout';
+import { Loading } from '@/ui/loading';
 import { Notice } from '@/ui/notice';
 import { ScrollHere } from '@/ui/pane';
 import { goBack, Screen } from '@/ui/screen';
 import { Text } from '@/ui/text';
 import { showToast } from '@/ui/toast';
 import { space } from '@/ui/tokens';
+import { useSteps } from '@/ui/use-steps';
 import { useOwnScore } from '../resume/use-own-score';
 import { useRouteResume } from '../resume/use-route-resume';
 import { NumberForm } from './number-form';
 import { LaterPrompts, SetAside } from './other-bullets';
 
 export function NumbersScreen() {
-  const { numberPrompts } = useEngine();
+  const { numberPromptsInSteps } = useEngine();
   const resume = useRouteResume();
   const { id, content } = resume.saved;
-  const { score } = useOwnScore(resume);
+  const scoring = useOwnScore(resume);
   const [chosenId, setChosenId] = useState(useLocalSearchParams<{ line?: string }>().line);
 
   const bullets = bulletsOf(content).map(({ line }) => line);
-  const prompts = numberPrompts(content);
+  const asking = useSteps(useCallback(() => numberPromptsInSteps(content), [numberPromptsInSteps, content]));
+  // A prompt goes as soon as its line is answered, before the next ones are worked out.
+  const unanswered = new Map(bullets.map((line) => [line.id, !line.declinedFigure && line.text]));
+  const prompts = asking.result?.filter(({ lineId, text }) => unanswered.get(lineId) === text) ?? [];
   const prompt =
     prompts.find(({ lineId }) => lineId === chosenId) ?? prompts.find(({ worthAsking }) => worthAsking);
   const change = (edit: (resume: Resume) => Resume) =>
     void resume.edit(edit).then((saved) => saved && showToast('Saved'));
   const leave = () => goBack(`/resume/${id}`);
+  const frame = { title: 'Add Numbers', parent: `/resume/${id}` };
 
+  if (!scoring.result || (!prompt && !asking.isCurrent))
+    return (
+      <Screen {...frame}>
+        <Loading progress={asking.progress ?? scoring.progress} />
+      </Screen>
+    );
   return (
     <Screen
-      title="Add Numbers"
-      parent={`/resume/${id}`}
+      {...frame}
       actions={
         prompt && <Button kind="quiet" label="Done" onPress={leave} style={{ marginRight: space.sm }} />
       }
       footer={!prompt && <Button kind="primary" label="Done" onPress={leave} />}
     >
-      <Progress score={score} />
+      <Progress score={scoring.result.score} />
       {prompt ? (
         <Card key={`${prompt.lineId} ${prompt.text}`}>
           <ScrollHere />

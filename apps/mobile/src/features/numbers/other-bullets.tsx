@@ -58,10 +58,11 @@ const PromptCard = memo(function PromptCard({ lineId, title, detail, onChoose }:
 
 /** The bullets marked "No figure". */
 export function SetAside({ bullets, onAskAgain }: { bullets: Line[]; onAskAgain: Choose }) {
+  const drawn = useGradually(bullets, CARDS_AT_A_TIME, CARDS_AT_ONCE);
   if (bullets.length === 0) return null;
   return (
     <Section title="Set aside">
-      {bullets.map(({ id, text }) => (
+      {drawn.map(({ id, text }) => (
         <Card key={id} gap="xs">
           <Quote>{text}</Quote>
           <Button kind="quiet" icon={Undo2Icon} label="Ask me again" onPress={() => onAskAgain(id)} />

@@ -2,7 +2,6 @@ import { router } from 'expo-router';
 import { newId } from '@/platform/new-id';
 import { insertCopy, type SavedResume } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
-import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { ErrorNotice } from '@/ui/error-notice';
 import { Field } from '@/ui/field';
 import { CopyIcon, TrashIcon } from '@/ui/icons';
@@ -11,13 +10,10 @@ import { Sheet } from '@/ui/sheet';
 import { useJob } from '@/ui/use-job';
 import { defaultNameOf } from './resume-name';
 import { useDeleteResume } from './use-delete-resume';
+import { useRouteResume } from './use-route-resume';
 
-interface ResumeMenuProps {
-  resume: SavedResumeHandle;
-  onClose: () => void;
-}
-
-export function ResumeMenu({ resume: { saved, update }, onClose }: ResumeMenuProps) {
+export function ResumeMenu({ onClose }: { onClose: () => void }) {
+  const { saved, update } = useRouteResume();
   const { db } = useStorage();
   const remove = useDeleteResume(saved.id);
   const duplicate = useJob({

@@ -9,10 +9,11 @@ import {
   type Section,
 } from '@honest-resume/core/resume';
 import { memo } from 'react';
+import { StyleSheet } from 'react-native';
 import { Card, Row, Rule, Stack } from '@/ui/layout';
 import { Heading, Text } from '@/ui/text';
 import { useIsWide } from '@/ui/theme';
-import { CONTACT_ID, NoFigureMark, Spot, SpotContext, type Selection } from './spot';
+import { CONTACT_ID, NoFigureMark, OVERHANG, Spot, SpotContext, type Selection } from './spot';
 import { useDrawnSections } from './use-drawn-sections';
 
 const joined = (parts: string[]) => parts.filter(Boolean).join(' · ');
@@ -108,7 +109,13 @@ const PaperSection = memo(function PaperSection({
 const PaperEntry = memo(function PaperEntry({ entry, dates }: { entry: Entry; dates: string }) {
   const details = joined([entry.title && entry.organization, entry.location, dates]);
   return (
-    <Stack gap="none" role="group" aria-label={joined([entry.title, entry.organization])}>
+    <Stack
+      lazy
+      gap="none"
+      style={styles.entry}
+      role="group"
+      aria-label={joined([entry.title, entry.organization])}
+    >
       <Spot id={entry.id}>
         <Text variant="strong">{entry.title || entry.organization}</Text>
         <Text variant="small" tone="muted">
@@ -145,3 +152,6 @@ const PaperLine = memo(function PaperLine({ line: { id, text, prose } }: { line:
     </Spot>
   );
 });
+
+// A lazy part cuts off what hangs over its edge.
+const styles = StyleSheet.create({ entry: OVERHANG });

@@ -1,9 +1,11 @@
 import { Redirect, router } from 'expo-router';
-import { useCallback, useDeferredValue, useState } from 'react';
+import { memo, useCallback, useDeferredValue, useState } from 'react';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { Button, IconButton } from '@/ui/button';
 import { DownloadIcon, EllipsisIcon, TargetIcon } from '@/ui/icons';
+import { Loading } from '@/ui/loading';
 import { Screen } from '@/ui/screen';
+import { useIsWide } from '@/ui/theme';
 import { ResumeMenu } from './resume-menu';
 import { ResumePaper } from './resume-paper';
 import { ScorePanel } from './score-panel';
@@ -14,17 +16,18 @@ import { useSelection } from './use-selection';
 
 export function ResumeScreen() {
   const resume = useRouteResume();
+  // A keystroke draws its field, which reads the resume by itself. The sheet and the score follow.
+  const settled = useDeferredValue(resume);
   if (resume.saved.review) return <Redirect href={`/resume/${resume.saved.id}/edit`} />;
-  return <ScoredResume resume={resume} />;
+  return <ScoredResume key={settled.saved.id} resume={settled} />;
 }
 
-function ScoredResume({ resume }: { resume: SavedResumeHandle }) {
+const ScoredResume = memo(function ScoredResume({ resume }: { resume: SavedResumeHandle }) {
   const { id, name, content } = resume.saved;
-  const { score, title } = useOwnScore(resume);
+  const { result: own, progress } = useOwnScore(resume);
   const [sheet, setSheet] = useState<'menu' | 'title'>();
-  const { selection, showPlace } = useSelection(resume, score);
-  // A keystroke draws its line and the new score under it first. The panel follows.
-  const settledScore = useDeferredValue(score);
+  const { selection, showPlace } = useSelection(own);
+  const wide = useIsWide();
   const askForTitle = useCallback(() => setSheet('title'), []);
   const closeSheet = () => setSheet(undefined);
 
@@ -55,17 +58,21 @@ function ScoredResume({ resume }: { resume: SavedResumeHandle }) {
           onPress={() => router.push(`/resume/${id}/tailor`)}
         />
       }
-      aside={<ResumePaper resume={content} selection={selection} />}
+      aside={(own || wide) && <ResumePaper resume={content} selection={selection} />}
     >
-      <ScorePanel
-        resumeId={id}
-        score={settledScore}
-        title={title}
-        onShowPlace={showPlace}
-        onSetTitle={askForTitle}
-      />
-      {sheet === 'menu' && <ResumeMenu resume={resume} onClose={closeSheet} />}
-      {sheet === 'title' && <TargetTitleSheet resume={resume} title={title} onClose={closeSheet} />}
+      {own ? (
+        <ScorePanel
+          resumeId={id}
+          score={own.score}
+          title={own.title}
+          onShowPlace={showPlace}
+          onSetTitle={askForTitle}
+        />
+      ) : (
+        <Loading progress={progress} />
+      )}
+      {sheet === 'menu' && <ResumeMenu onClose={closeSheet} />}
+      {sheet === 'title' && own && <TargetTitleSheet title={own.title} onClose={closeSheet} />}
     </Screen>
   );
-}
+});

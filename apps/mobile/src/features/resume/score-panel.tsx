@@ -1,3 +1,4 @@
+import { sumOf } from '@honest-resume/core/lists';
 import type { Score } from '@honest-resume/core/scoring';
 import { router } from 'expo-router';
 import { memo } from 'react';
@@ -12,7 +13,6 @@ import type { OpenPlace } from '../score/points-row';
 import { ScoreSummary } from '../score/score-summary';
 import { TermChips } from '../score/term-chips';
 import { ResumeTools } from './resume-tools';
-import { exportedTotalOf } from './use-own-score';
 import type { ShowPlace } from './use-selection';
 
 interface ScorePanelProps {
@@ -22,6 +22,12 @@ interface ScorePanelProps {
   title: string;
   onShowPlace: ShowPlace;
   onSetTitle: () => void;
+}
+
+/** The score of a file exported from here, if that is higher: it has none of the imported file's columns or images. */
+function exportedTotalOf({ total, deductions }: Score): number | undefined {
+  const lost = deductions.filter(({ place }) => place.kind === 'layout');
+  return lost.length > 0 ? total + sumOf(lost, ({ points }) => points) : undefined;
 }
 
 /** A resume's own score, and where each of its steps and deductions leads. */

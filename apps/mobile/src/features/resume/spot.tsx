@@ -1,4 +1,5 @@
 import { sumOf } from '@honest-resume/core/lists';
+import type { Place } from '@honest-resume/core/scoring';
 import { createContext, memo, use, useEffect, useRef, type ReactNode } from 'react';
 import { View, type Role } from 'react-native';
 import { moveFocus } from '@/ui/focus';
@@ -12,6 +13,8 @@ import { makeStyles } from '@/ui/theme';
 import { radius, space } from '@/ui/tokens';
 
 export const CONTACT_ID = 'contact';
+
+export const spotIdOf = (place: Place): string => ('id' in place ? place.id : place.kind);
 
 export interface Selection {
   selectedId: string | undefined;
@@ -70,7 +73,7 @@ interface TappableSpotProps extends Omit<SpotProps, 'holds'>, Pick<Selection, 'o
   open: Selection | undefined;
 }
 
-/** Every keystroke makes a new selection, but only the spots that it changes are drawn again. */
+/** Every score makes a new selection, but only the spots that it changes are drawn again. */
 const TappableSpot = memo(function TappableSpot({
   id,
   role,
@@ -124,8 +127,11 @@ export const NoFigureMark = () => (
   </View>
 );
 
+/** A selected spot's wash reaches past its text. */
+export const OVERHANG = { marginHorizontal: -space.sm, paddingHorizontal: space.sm };
+
 const useStyles = makeStyles((colors) => ({
-  spot: { marginHorizontal: -space.sm, paddingHorizontal: space.sm, borderRadius: radius.sm },
+  spot: { ...OVERHANG, borderRadius: radius.sm },
   plain: { paddingVertical: space.xs },
   margin: { maxWidth: '22%', justifyContent: 'flex-end' },
   target: { paddingVertical: space.sm },

@@ -1,15 +1,16 @@
-import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { Field } from '@/ui/field';
 import { Sheet } from '@/ui/sheet';
+import { useRouteResume } from './use-route-resume';
 
 interface TargetTitleSheetProps {
-  resume: SavedResumeHandle;
+  /** The one that was scored against, which shows until the user types another. */
   title: string;
   onClose: () => void;
 }
 
-export function TargetTitleSheet({ resume: { saved, update }, title, onClose }: TargetTitleSheetProps) {
+export function TargetTitleSheet({ title, onClose }: TargetTitleSheetProps) {
+  const { saved, update } = useRouteResume();
   function close() {
     if (saved.targetTitle?.trim() === '') void update((old) => ({ ...old, targetTitle: null }));
     onClose();
@@ -24,7 +25,7 @@ export function TargetTitleSheet({ resume: { saved, update }, title, onClose }: 
         label="Target title"
         hint="With no posting, your resume is scored against this title and its usual terms. It is not added to your resume."
         autoCapitalize="words"
-        value={title}
+        value={saved.targetTitle ?? title}
         onChangeText={(targetTitle) => update((old) => ({ ...old, targetTitle }))}
         onSubmitEditing={close}
       />

@@ -1,4 +1,5 @@
 import type { Section } from '@honest-resume/core/resume';
+import { useMemo } from 'react';
 import { useGradually } from '@/ui/use-gradually';
 import { onlyRows, rowIdsOf } from './rows';
 
@@ -18,7 +19,7 @@ interface Urgent {
  * a screen reader, the Tab key and the browser's search reach every line.
  */
 export function useDrawnSections(sections: Section[], { wantedId, inView }: Urgent): Section[] {
-  const ids = rowIdsOf(sections);
+  const ids = useMemo(() => rowIdsOf(sections), [sections]);
   const wantedAt = wantedId ? ids.indexOf(wantedId) : -1;
   // The rows below the wanted one give the pane room to scroll it into place.
   const atOnce = wantedAt >= 0 || inView ? wantedAt + ROWS_IN_A_SCREEN : 0;

@@ -4,17 +4,17 @@ import { updateRow } from '@/storage/store';
 import { tidied } from '@/storage/tidy';
 import { useCell } from '@/storage/use-stored';
 
-/** Tidies a resume once the place being typed in changes, or its screen is left in any way. */
-export function useTidyOnLeaving(resumeId: string, place: string | undefined): void {
+/** Tidies a resume once what it was typed in is closed, or its screen is left in any way. */
+export function useTidyOnLeaving(resumeId: string): void {
   const cell = useCell('resume', resumeId);
   useFocusEffect(
     useCallback(
       () => () => {
-        const typed = place && cell.get()?.content;
+        const typed = cell.get()?.content;
         const content = typed && tidied(typed);
         if (content && content !== typed) void updateRow(cell, (row) => ({ ...row, content }));
       },
-      [cell, place],
+      [cell],
     ),
   );
 }

@@ -8,6 +8,7 @@ import { Row, Rule, Stack } from '@/ui/layout';
 import { Quote } from '@/ui/quote';
 import { Sheet } from '@/ui/sheet';
 import { Text } from '@/ui/text';
+import { useGradually } from '@/ui/use-gradually';
 
 const subjectOf = (answer: Answer): string => (answer.kind === 'term' ? answer.wording : answer.question);
 
@@ -15,7 +16,7 @@ const subjectOf = (answer: Answer): string => (answer.kind === 'term' ? answer.w
 export function AnswersSheet({ resumeId, onClose }: { resumeId: string; onClose: () => void }) {
   const engine = useEngine();
   const { saved, edit } = useSavedResume(resumeId);
-  const answers = [...(saved.content.answers ?? [])].reverse();
+  const answers = useGradually([...(saved.content.answers ?? [])].reverse());
   return (
     <Sheet title="Your answers" onClose={onClose}>
       <Text variant="small" tone="muted">
