@@ -1,4 +1,4 @@
-import { keyOf, memoizeWords, verbOf, wordSet } from '../../text';
+import { isActionNoun, keyOf, memoizeWords, verbOf, wordSet } from '../../text';
 import { isFamilyWord, LEVELS, wordUse } from '../../vocabulary';
 import { correctionOf, isDictionaryWord } from '../../vocabulary/wording';
 
@@ -9,8 +9,8 @@ const NEWER_WORDS = wordSet(`app coursework eg etc flyer handover headcount hoc 
 /** Words that the dictionaries list, but that in a resume nearly always name a person or a company. */
 const NAMES = wordSet(`amazon amber anna barb beau ben bill billy bob bobby bonnie brad carol chuck daisy dale
   dawn dick don earl frank gene hank harry hazel heather holly hunter iris ivy jack jade jake jay jean jenny jerry
-  jess jill jimmy joe joey john johnny josh ken lee lily marge mark matt max meg mickey mike molly nick pam pat
-  peg peggy penny peter polly ray rick rob robin rod sally sandy sue ted teddy terry toby tom tommy tony will
+  jess jill jimmy joe joey john johnny josh ken lee lily marge mark matt max may meg mickey mike molly nick pam pat
+  peg peggy penny peter polly ray rick rob robin rod rose sally sandy sue ted teddy terry toby tom tommy tony will
   chase discover`);
 
 export const isMostlyName = (key: string): boolean => NAMES.has(key);
@@ -42,3 +42,11 @@ const IN_MANY_NAMES = wordSet(`academy association board center centre city coll
 /** Whether a word says what an employer is or does, and so names none by itself. */
 export const isGeneric = (key: string): boolean =>
   IN_MANY_NAMES.has(key) || isFamilyWord(key) || LEVELS.has(key);
+
+/** A word in this many of the vocabulary's names is surely about the work, as "staff" is and "target" is not. */
+const WELL_USED = 8;
+const ABSTRACT = /..(?:[aeil]ty|[an]cy|ness|ence|ism|ure|age|edge|ise|logy|ware|work|time|back|over|up)$/;
+
+/** Whether a noun says what work is about even with no "the" before it: "checked for accuracy", "met with staff". */
+export const needsNoArticle = (key: string): boolean =>
+  isGeneric(key) || isActionNoun(key) || ABSTRACT.test(key) || wordUse(key).names >= WELL_USED;

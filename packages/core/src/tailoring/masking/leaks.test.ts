@@ -194,6 +194,37 @@ describe('a word that cannot be shown to be ordinary', () => {
   );
 });
 
+describe('a name in lower case that spells a word', () => {
+  it.each(
+    rows(`
+    will tanner | Larkfield | regulars ask for will | will
+    May Do | customers know me as may | may
+    Will Tanner | will ran the night desk alone | will
+    Dana Field | United Freight | drove routes for united | united
+    Dana Field | central high school | taught math for central | central`),
+  )('is hidden for %s of %s: %s', (name, employer, text, secret) =>
+    expectHidden(maskFor(name, employer), text, secret),
+  );
+
+  it.each(
+    rows(`
+    Drove tankers for shell and delta | shell
+    Drove tankers for shell and delta | delta
+    handled the returns from target | target
+    processed claims for progressive | progressive
+    ran deliveries for best buy | best
+    built dashboards for oracle | oracle
+    tutored faith in algebra | faith
+    gave victor the weekly numbers | victor
+    Reported to bill in accounting | bill
+    worked with rich on the night shift | rich
+    worked under dean hill | hill
+    grace and i ran the front desk | grace`),
+  )('is hidden where no field gives it: %s', (text, secret) =>
+    expectHidden(maskFor('Dana Field'), text, secret),
+  );
+});
+
 it('hides a school, but not the subject that was read with it', () => {
   const { hide } = maskFor('Dana Field', 'Chemistry, Pellam University');
   expect(hide('Tutored chemistry at Pellam')).toBe('Tutored chemistry at [EMPLOYER_A]');
@@ -258,6 +289,9 @@ describe('what only looks private', () => {
     'Earned a B.S. and an M.Ed. while teaching',
     'Filed Form W-2 for staff',
     'Trained each new tanner',
+    'Checked invoices for accuracy with staff',
+    'Packed 40 orders per day by hand',
+    'Wrote the guide that new hires will use',
   ])('stays: %s', (text) => expect(maskFor('Will Tanner').hide(text)).toBe(text));
 
   it('keeps an unknown product that the posting asks for, but not an employer', () => {

@@ -1,7 +1,8 @@
 import { PLACEHOLDER } from '../../honesty';
 import { rolesOf, skillsOf, type Resume } from '../../resume';
-import { isPossessive, tokenize, type Token } from '../../text';
+import { isPossessive, readLine, tokenize, type Token } from '../../text';
 import { findTerms } from '../../vocabulary';
+import { barePhrasesIn } from './bare-words';
 import { designationsIn, privateNumbersIn } from './numbers';
 import { ownNameFinder } from './own-names';
 import { isWithin, joined, spansMatching, type PrivateKind, type PrivateSpan } from './spans';
@@ -37,22 +38,26 @@ function privateSpanFinder(resume: Resume, hiddenWords: string[], postingWording
   };
 
   return (text: string): PrivateSpan[] => {
-    const [tokens, mentions] = [tokenize(text), findTerms(text)];
+    const [{ words: tokens }, mentions] = [readLine(text), findTerms(text)];
+    const bare = barePhrasesIn(tokens);
     const mentionAround = (part: Token | PrivateSpan) => mentions.find((whole) => isWithin(part, whole));
     const termOf = (token: Token) => {
       const mention = mentionAround(token);
       return mention && { term: mention.term, isOneWord: mention.end - mention.start <= token.text.length };
     };
-    // "Bill of lading" is not about Bill, but an employer's product is about the employer.
-    const ownNames = ownNamesIn(text, (word) => {
-      const mention = termOf(word);
-      return !!mention && !mention.isOneWord && !isPossessive(word) && mention.term.kind !== 'tool';
+    const ownNames = ownNamesIn(text, {
+      // "Bill of lading" is not about Bill, but an employer's product is about the employer.
+      isSpared(word) {
+        const mention = termOf(word);
+        return !!mention && !mention.isOneWord && !isPossessive(word) && mention.term.kind !== 'tool';
+      },
+      standsAsName: ({ start }) => bare.some(([first, second]) => first?.start === start && !second),
     });
     const designations = designationsIn(text);
     const isPublic = (part: PrivateSpan) => designations.some((whole) => isWithin(part, whole));
     const unproven = [
       ...privateNumbersIn(text).filter((span) => !mentionAround(span)),
-      ...privateWordsIn({ tokens, terms: tokens.map(termOf) }, work, ownNames),
+      ...privateWordsIn({ tokens, terms: tokens.map(termOf), bare }, work, ownNames),
     ];
     return [
       // Text that already looks like a placeholder is hidden too, or restoring would change it.

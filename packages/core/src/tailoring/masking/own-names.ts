@@ -93,10 +93,14 @@ const isCommonNoun = (word: Token, text: string, previous: Token | undefined): b
   word.gap === ' ' &&
   /^(?:an?|each|every|new|\d+)$/.test(previous?.key ?? '');
 
-/**
- * Builds a finder of the person's name, employers, schools and places, and of the words that they chose to hide.
- * `isSpared` tells a word that is part of something else, as in "bill of lading".
- */
+/** How a text uses its words. */
+interface Uses {
+  /** Part of something else, as in "bill of lading". */
+  isSpared(word: Token): boolean;
+  standsAsName(word: Token): boolean;
+}
+
+/** Builds a finder of the person's name, employers, schools and places, and of the words that they chose to hide. */
 export function ownNameFinder(resume: Resume, hiddenWords: string[]) {
   const kinds = new Map(
     formsIn(resume, hiddenWords).flatMap(([kind, forms]) => forms.map((form) => [form, kind])),
@@ -104,27 +108,31 @@ export function ownNameFinder(resume: Resume, hiddenWords: string[]) {
   const chosen = new Set(hiddenWords.map((words) => keysOf(wordsOf(words))));
   const longest = Math.max(LONGEST_NAME, ...hiddenWords.map((words) => wordsOf(words).length));
 
-  /** Any word that opens a name counts as an owner, and any acronym that could shorten one: "STL" for Stanton Lumber. */
-  const kindOfWord = (word: Token): PrivateKind | undefined => {
-    if (isPossessive(word)) return kinds.get(`${word.key}’s`);
-    if (!/^[A-Z]{3,5}$/.test(word.text)) return undefined;
-    const shortens = new RegExp(`^${[...word.key].join('[a-z]* ?')}`);
-    return [...kinds].find(([form, kind]) => kind === 'EMPLOYER' && shortens.test(form))?.[1];
-  };
+  const kindOf = (keys: string) => (chosen.has(keys) ? 'WORD' : kinds.get(keys));
 
-  return (text: string, isSpared: (word: Token) => boolean): PrivateSpan[] => {
+  /** Any acronym that could shorten a name counts: "STL" for Stanton Lumber. */
+  function shortenedBy({ text, key }: Token): PrivateKind | undefined {
+    if (!/^[A-Z]{3,5}$/.test(text)) return undefined;
+    const shortens = new RegExp(`^${[...key].join('[a-z]* ?')}`);
+    return [...kinds].find(([form, kind]) => kind === 'EMPLOYER' && shortens.test(form))?.[1];
+  }
+
+  return (text: string, { isSpared, standsAsName }: Uses): PrivateSpan[] => {
     const words = wordsOf(text);
+
+    function kindOfWord(word: Token, previous: Token | undefined): PrivateKind | undefined {
+      const key = keysOf([word]);
+      // The first word of a name stands for all of it: "United's gates", "flew for united".
+      const [kind, opened] = [kindOf(key), kinds.get(`${key}’s`)];
+      if (chosen.has(key) || standsAsName(word)) return kind ?? opened;
+      if (isSmallWord(word) || isSpared(word) || (kind === 'NAME' && isCommonNoun(word, text, previous)))
+        return undefined;
+      return kind ?? (isPossessive(word) ? opened : shortenedBy(word));
+    }
+
     return words.flatMap((first, at) =>
       words.slice(at, at + longest).flatMap((last, more) => {
-        const keys = keysOf(words.slice(at, at + more + 1));
-        const isOrdinary =
-          more === 0 &&
-          (isSmallWord(first) ||
-            isSpared(first) ||
-            (kinds.get(keys) === 'NAME' && isCommonNoun(first, text, words[at - 1])));
-        const kind = chosen.has(keys)
-          ? 'WORD'
-          : !isOrdinary && (kinds.get(keys) ?? (more === 0 && kindOfWord(first)));
+        const kind = more ? kindOf(keysOf(words.slice(at, at + more + 1))) : kindOfWord(first, words[at - 1]);
         return kind ? { ...spanOfWord(kind, last), start: first.start } : [];
       }),
     );

@@ -8,10 +8,11 @@ import {
   verbOf,
   wordSet,
   type Token,
+  type Word,
 } from '../../text';
-import { GENERAL_ROLES, isListedRole, wordUse, type Term } from '../../vocabulary';
+import { GENERAL_ROLES, isListedRole, lookUp, wordUse, type Term } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
-import { isEnglish, isGeneric, isMostlyName, PUBLIC_WORDS } from './common-words';
+import { isEnglish, isGeneric, isMostlyName, needsNoArticle, PUBLIC_WORDS } from './common-words';
 import { titleLengthAt } from './job-titles';
 import { isUsedAsTool, namesInstrument } from './tools';
 import { spanOfWord, type PrivateSpan } from './spans';
@@ -20,6 +21,8 @@ export interface Line {
   tokens: readonly Token[];
   /** For each token, the known term that it is part of. */
   terms: ({ term: Term; isOneWord: boolean } | undefined)[];
+  /** The phrases in lower case that stand as a name would. */
+  bare: Word[][];
 }
 
 /** The keys of words that the resume or the posting shows to be about the work. */
@@ -117,15 +120,28 @@ function titleWordsIn({ tokens }: Line, work: WorkWords): boolean[] {
   return inTitle;
 }
 
+/** The words that stand as a name would, and that nothing shows to be about the work. */
+function bareNamesIn({ tokens, terms, bare }: Line, work: WorkWords): Token[] {
+  const isOfWork = ({ key, index }: Word) => {
+    if (work.posting.has(key) || work.skillsAndTitles.has(key) || terms[index]?.isOneWord === false)
+      return true;
+    const term = terms[index]?.term ?? lookUp(key);
+    if (term?.kind === 'tool' && hasCapital(term.name)) return isUsedAsTool(tokens, index);
+    return !!term || PUBLIC_WORDS.has(key) || needsNoArticle(key);
+  };
+  return bare.filter((phrase) => !phrase.slice(-1).some(isOfWork)).flat();
+}
+
 /** `inName` is harmless alone, but goes with a name beside it: "Meridian Health Insurance", "Studio 54". */
 type Standing = 'harmless' | 'inName' | 'hidden';
 
 function standingsIn(line: Line, work: WorkWords): Standing[] {
   const { tokens, terms } = line;
   const inTitle = titleWordsIn(line, work);
+  const bareNames = bareNamesIn(line, work);
   return tokens.map((token, at): Standing => {
     const { text, key } = token;
-    if (isIntroducedAsName(line, at, token)) return 'hidden';
+    if (bareNames.includes(token) || isIntroducedAsName(line, at, token)) return 'hidden';
     // Its digits are judged as a number.
     if (/^\d[\d.,]*(?:[A-Za-z]{0,3}|[bm]illion)$/.test(text))
       return isLowerCase(tokens[at + 1]) ? 'harmless' : 'inName';
