@@ -1,8 +1,8 @@
 import { answerAbout, matchTermsInSteps, type TermMatch } from '../evidence';
 import { addTo, maxBy } from '../lists';
-import { judgeRequirements } from '../requirements';
+import { judgeRequirementsInSteps } from '../requirements';
 import { findFigures, linesOf, sentencesOf } from '../resume';
-import { atOnce, mapInSteps, stretch, type Steps } from '../steps';
+import { atOnce, mapInSteps, stretch, withoutProgress, type Steps } from '../steps';
 import { capitalized, inMidSentence, listed } from '../tailoring';
 import { hasCapital, readLine } from '../text';
 import { areLookAlikes, lookUp, type Term } from '../vocabulary';
@@ -164,7 +164,7 @@ function nearestTo({ term, evidence }: TermMatch, work: Work[], { resume, meanin
 /** A resume's silence is not a no, so nothing is denied for the user unless they have said so. */
 function* gapsFor(unproven: TermMatch[], work: Work[], background: Background): Steps<Point[]> {
   const { resume, target, today } = background;
-  const unmet = judgeRequirements(resume, target, today).filter(
+  const unmet = (yield* withoutProgress(judgeRequirementsInSteps(resume, target, today))).filter(
     ({ kind, verdict }) => verdict === 'notMet' || (verdict === 'ask' && kind !== 'other'),
   );
   const hard = unmet.map(({ name, evidence, verdict, kind }): Point => ({
@@ -187,7 +187,6 @@ function* gapsFor(unproven: TermMatch[], work: Work[], background: Background): 
         ),
     )
     .slice(0, MOST_GAPS);
-  yield;
   const skills = yield* mapInSteps(lacking, (match): Point => {
     const nearest = nearestTo(match, work, background);
     const say = nearest && !said.has(nearest) && said.add(nearest) ? nearest : undefined;

@@ -1,9 +1,8 @@
 import { readLine } from '../../text';
-import { capitalized, replaced, uncapitalized, withoutStop } from '../wording/sentence-edits';
+import { isQuotable } from '../wording/quotable';
+import { replaced, uncapitalized, withoutStop } from '../wording/sentence-edits';
 import { retoldIn, voiceOf } from '../wording/tense';
-import { isWellFormed, opensWithSureVerb } from '../wording/well-formed';
-
-const WORDS = { fewest: 4, most: 34 };
+import { opensWithSureVerb } from '../wording/well-formed';
 
 /** A bullet told by its writer, in two parts so that "also" can go between: "I" and "led 12 workshops". */
 export type Telling = [subject: string, rest: string];
@@ -21,18 +20,11 @@ function withoutSplice(text: string): string {
 export function inFirstPerson(line: string, isOver: boolean): Telling | undefined {
   const text = withoutSplice(withoutStop(line));
   const { words, opening } = readLine(text);
-  const isOneSentence = !/[.!?:] /.test(text.replace(/\b(?:\p{Lu}\.)+|\b(?:etc|e\.g|i\.e|vs)\./gu, ''));
-  if (
-    !isOneSentence ||
-    !isWellFormed(capitalized(text)) ||
-    words.length < WORDS.fewest ||
-    words.length > WORDS.most
-  )
-    return undefined;
+  if (!isQuotable(text)) return undefined;
   if (words[0]?.text === 'I') return ['I', text.slice(2)];
   if (/^(?:responsible for|in charge of) /i.test(text))
     return [isOver ? 'I was' : 'I am', uncapitalized(text)];
-  if (!opening || opening.form === 'gerund' || !opensWithSureVerb(text)) return undefined;
+  if (!opening || !opensWithSureVerb(text)) return undefined;
   if (opening.passive) return ['I was', uncapitalized(text)];
   const said = retoldIn(text, isOver ? 'past' : 'base');
   if (said) return ['I', uncapitalized(said)];

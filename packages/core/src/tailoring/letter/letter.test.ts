@@ -99,3 +99,41 @@ it.each(
 )('tells "%s", of a job that is over, as "%s"', (line, told) => {
   expect(inFirstPerson(line!, true)?.join(' ')).toBe(told);
 });
+
+describe('a line that was misread or broken', () => {
+  it.each([
+    'Ran the help desk for two schools Trained new staff',
+    'Filed the claims of 40 clinics Responsible for the archive',
+    'Weighed each patient and r ecommended a diet',
+    'Led the plant through rapid growth andextensive change',
+    'Wash the windows each week..Check the floors',
+    'Help customers open accounts,.',
+    'Launched a results- based bonus plan',
+    'Kept the books (payables and payroll',
+    'Count the till and prepares the deposit',
+    'Prepared the annual budget; scheduling repairs',
+    'Managed/Designed the rules for renewals',
+    'Involved in the move to a new warehouse',
+    'Prepared of new employee files',
+  ])('is not told: %s', (line) => expect(inFirstPerson(line, true)).toBeUndefined());
+
+  const letterFor = (...roles: { title: string; bullets: string[] }[]) =>
+    textOf({ resume: buildResume({ roles: roles.map((role) => ({ ...role, organization: '' })) }) });
+  const PAYROLL = 'Ran payroll for 140 employees in ADP';
+
+  it('is not told where the next line is the rest of it', () => {
+    const bullets = [PAYROLL, 'Prepared quarterly tax filings for 3 western', 'states and mailed the forms'];
+    expect(letterFor({ title: 'Payroll Clerk', bullets })).not.toMatch(/western|mailed/);
+  });
+
+  it('is told once where two jobs have it', () => {
+    const job = { title: 'Payroll Clerk', bullets: [PAYROLL] };
+    expect(letterFor(job, job).match(/140/g)).toHaveLength(1);
+  });
+
+  it('makes no person of a heading that names none', () => {
+    const letter = letterFor({ title: 'Back Office', bullets: [PAYROLL] });
+    expect(letter).toContain('In my Back Office work, I ran payroll');
+    expect(letter).not.toContain('a Back Office');
+  });
+});

@@ -12,7 +12,7 @@ import { compareTitles } from '../../vocabulary';
 import type { Offer, OfferInput } from '../offer';
 import { distinct, provenClaims } from '../summary/claims';
 import { degreeOf } from '../summary/degree';
-import { identityOf, titlesOf } from '../summary/identity';
+import { identityOf, namesPerson, titlesOf } from '../summary/identity';
 import type { SourcedSentence } from '../tailoring-types';
 import { capitalized, listed, withArticle } from '../wording/sentence-edits';
 import type { Case } from './proofs';
@@ -25,8 +25,9 @@ const YOUR_ANSWER = 'Your answer to “Why this employer?”';
 const claimsNothing = (text: string): SourcedSentence => ({ text, sources: [] });
 const headingOf = ({ title, organization }: Entry): string =>
   [title, organization].filter(Boolean).join(', ');
+const isShort = (name: string): boolean => name.split(' ').length <= LONGEST_NAME;
 const employerOf = ({ organization }: Entry): string =>
-  isPlaceholderName(organization) || organization.split(' ').length > LONGEST_NAME ? '' : organization;
+  isPlaceholderName(organization) || !isShort(organization) ? '' : organization;
 
 /** The user's reasons, as they gave them. */
 const reasonsIn = (why: string): SourcedSentence[] =>
@@ -39,10 +40,11 @@ export function openingOf({ resume, target, today, meanings }: OfferInput, why: 
   const identity = identityOf(resume, target.title, today, meanings);
   const job = target.title ? `the ${target.title} position` : 'this position';
   const isNow = identity?.roles.some((role) => monthsSince(role, today) === 0);
-  const self = identity && {
-    text: `I ${isNow ? 'am' : 'have worked as'} ${withArticle(identity.title)}${identity.years ? `${isNow ? '' : ','} with ${identity.years}` : ''}.`,
-    sources: [identity.working],
-  };
+  const self = identity &&
+    namesPerson(identity.title) && {
+      text: `I ${isNow ? 'am' : 'have worked as'} ${withArticle(identity.title)}${identity.years ? `${isNow ? '' : ','} with ${identity.years}` : ''}.`,
+      sources: [identity.working],
+    };
   const applying = `I am applying for ${job}${target.company && ` at ${target.company}`}`.replace(
     /\.?$/,
     '.',
@@ -53,11 +55,11 @@ export function openingOf({ resume, target, today, meanings }: OfferInput, why: 
 /** Where the work was done. A job is named once, and after that is "there". */
 export function settingOf(entry: Entry, earlier: Entry[]): string {
   if (earlier.at(-1) === entry) return earlier.length > 1 ? 'Still in that role' : 'In the same role';
-  const [[title], employer] = [titlesOf(entry), employerOf(entry)];
+  const [title, employer] = [titlesOf(entry).find(namesPerson), employerOf(entry)];
   if (title && !(employer && earlier.includes(entry)))
     return `As ${withArticle(title)}${employer && ` at ${employer}`}`;
   if (employer) return `At ${employer}`;
-  return entry.title ? `In my work on ${entry.title}` : 'In other work';
+  return entry.title && isShort(entry.title) ? `In my ${entry.title} work` : 'In other work';
 }
 
 export function sentencesFor({ proofs }: Case, earlier: Case[]): SourcedSentence[] {

@@ -5,7 +5,8 @@ import type { Entry } from '../../resume';
 import { mapInSteps, type Steps } from '../../steps';
 import { inflect, readLine, tokensOf, verbOf } from '../../text';
 import type { Offer } from '../offer';
-import { bestFirst, type WeighedLine } from '../selection/weigh';
+import { withoutScraps } from '../selection/split';
+import { bestOfEach, type WeighedLine } from '../selection/weigh';
 import { distinct, provenClaims } from '../summary/claims';
 import { withoutStop } from '../wording/sentence-edits';
 import { inFirstPerson, type Telling } from './first-person';
@@ -46,7 +47,7 @@ const DUTY_LEADS = [
 
 export function* proofsOf({ scales, drafts }: Offer): Steps<Proof[]> {
   const proofs = yield* mapInSteps(scales.jobs, ({ entry, lines, yearsAgo }) =>
-    lines.flatMap((line) => {
+    withoutScraps(lines).flatMap((line) => {
       const draft = drafts.get(line.id);
       const deed = draft && inFirstPerson(draft.plain, entry.endDate !== 'present');
       const weight = line.weight + line.strength - LOST_PER_YEAR * yearsAgo;
@@ -55,7 +56,7 @@ export function* proofsOf({ scales, drafts }: Offer): Steps<Proof[]> {
         : [];
     }),
   );
-  return bestFirst(proofs.flat());
+  return bestOfEach(proofs.flat(), ({ line }) => line.text);
 }
 
 /** A short duty as what follows "to": "prepare the monthly close". */

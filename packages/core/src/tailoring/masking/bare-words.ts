@@ -1,5 +1,5 @@
 // Without its capital, a name can be told from the word that it spells only by where it stands: "drove for shell".
-import { isFunctionWord, isGerund, isJoined, isPlural, wordSet, type Word } from '../../text';
+import { isAndOr, isFunctionWord, isGerund, isJoined, isPlural, wordSet, type Word } from '../../text';
 import { isMostlyName } from './common-words';
 
 const BEFORE_PARTY = wordSet('for with at by from to under alongside beside of between about like including');
@@ -22,10 +22,12 @@ function mayBeNoun(word: Word, words: readonly Word[]): boolean {
   return before?.part === 'preposition' || (isMostlyName(key) && !hasObject);
 }
 
-/** Nobody is named after "the" or "per". */
+/** Nobody is named after "the", "per", "I" or "each nut and". */
 function mayOpenName(word: Word, words: readonly Word[]): boolean {
   const before = isJoined(word) ? words[word.index - 1] : undefined;
   if (word.gap === '-' || isInPhrase(before) || before?.part === 'determiner') return false;
+  const sharesArticle = isAndOr(before) && /^(?:each|every)$/.test(words[word.index - 3]?.key ?? '');
+  if (sharesArticle || before?.key === 'i') return false;
   return before?.part !== 'preposition' || BEFORE_PARTY.has(before.key) || isMostlyName(word.key);
 }
 

@@ -43,10 +43,19 @@ const IN_MANY_NAMES = wordSet(`academy association board center centre city coll
 export const isGeneric = (key: string): boolean =>
   IN_MANY_NAMES.has(key) || isFamilyWord(key) || LEVELS.has(key);
 
+/** These follow a preposition with no article: "at night", "up to date". */
+export const IN_SET_PHRASES =
+  wordSet(`home night work year month quarter week day date shift risk scale least once time end
+  close peak point cost speed height hand scratch multiple various several different local large small major`);
+
 /** A word in this many of the vocabulary's names is surely about the work, as "staff" is and "target" is not. */
 const WELL_USED = 8;
 const ABSTRACT = /..(?:[aeil]ty|[an]cy|ness|ence|ism|ure|age|edge|ise|logy|ware|work|time|back|over|up)$/;
 
 /** Whether a noun says what work is about even with no "the" before it: "checked for accuracy", "met with staff". */
 export const needsNoArticle = (key: string): boolean =>
-  isGeneric(key) || isActionNoun(key) || ABSTRACT.test(key) || wordUse(key).names >= WELL_USED;
+  isGeneric(key) ||
+  IN_SET_PHRASES.has(key) ||
+  isActionNoun(key) ||
+  ABSTRACT.test(key) ||
+  wordUse(key).names >= WELL_USED;

@@ -12,7 +12,14 @@ import {
 } from '../../text';
 import { GENERAL_ROLES, isListedRole, lookUp, wordUse, type Term } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
-import { isEnglish, isGeneric, isMostlyName, needsNoArticle, PUBLIC_WORDS } from './common-words';
+import {
+  IN_SET_PHRASES,
+  isEnglish,
+  isGeneric,
+  isMostlyName,
+  needsNoArticle,
+  PUBLIC_WORDS,
+} from './common-words';
 import { titleLengthAt } from './job-titles';
 import { isUsedAsTool, namesInstrument } from './tools';
 import { spanOfWord, type PrivateSpan } from './spans';
@@ -40,9 +47,6 @@ const BEFORE_PERSON =
   wordSet(`mr mrs ms miss dr son daughter wife husband brother sister mother father mom dad
   aunt uncle cousin niece nephew grandmother grandfather named nicknamed`);
 const BEFORE_EMPLOYER = wordSet('at joined formerly');
-const NO_EMPLOYER =
-  wordSet(`home night work year month quarter day shift risk scale least once time end close peak point cost speed height
-  multiple various several different local large small major`);
 
 /** "S3", "p99", "TC52". */
 const SHORT_CODE = /^[A-Za-z]{1,2}\d{1,3}[A-Za-z]?$/;
@@ -58,7 +62,7 @@ function isIntroducedAsName({ tokens, terms }: Line, at: number, { text, key, ga
   if (previous === 'the' && tokens[at + 1]?.text === 'family') return true;
   if (BEFORE_PERSON.has(previous)) return !verbOf(text)?.forms.includes('past');
   if (!BEFORE_EMPLOYER.has(previous) || (terms[at] && terms[at].term.kind !== 'tool')) return false;
-  const isPlainNoun = text !== key || isGeneric(key) || NO_EMPLOYER.has(key) || key.endsWith('ing');
+  const isPlainNoun = text !== key || isGeneric(key) || IN_SET_PHRASES.has(key) || key.endsWith('ing');
   return hasCapital(text) || !isPlainNoun;
 }
 

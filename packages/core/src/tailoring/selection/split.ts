@@ -37,8 +37,14 @@ export function splitOf(line: Line): Change[] {
   ];
 }
 
+const opensInLowerCase = (line: Line | undefined): boolean => /^\p{Ll}+\b/u.test(line?.text ?? '');
+
 /** A line in another case than the first may be the rest of the one before it, and cannot be cut or moved alone. */
-export function holdsScraps(lines: Line[]): boolean {
-  const isLower = (line: Line | undefined) => /^\p{Ll}+\b/u.test(line?.text ?? '');
-  return lines.some((line) => isLower(line) !== isLower(lines[0]));
-}
+export const holdsScraps = (lines: Line[]): boolean =>
+  lines.some((line) => opensInLowerCase(line) !== opensInLowerCase(lines[0]));
+
+/** Without those that may be the rest of a line, or its start. */
+export const withoutScraps = <Item extends Line>(lines: Item[]): Item[] =>
+  holdsScraps(lines)
+    ? lines.filter((line, at) => !opensInLowerCase(line) && !opensInLowerCase(lines[at + 1]))
+    : lines;

@@ -4,6 +4,7 @@ import type { Target } from '../../posting';
 import { isCareerBreak, isWorkSection, type Entry, type Line, type Resume } from '../../resume';
 import { monthsSince } from '../../scoring';
 import { mapInSteps, stretch, withoutProgress, type Steps } from '../../steps';
+import { tokensOf } from '../../text';
 import { compareTitles, lookUp } from '../../vocabulary';
 import { relevanceTo } from './relevance';
 import { strengthOf } from './strength';
@@ -120,3 +121,17 @@ export function* scalesFor({ resume, target, matches, today, meanings }: ScalesI
 
 export const bestFirst = <Item extends { weight: number }>(items: Item[]): Item[] =>
   [...items].sort((a, b) => b.weight - a.weight);
+
+/** Best first, and only once where two jobs say the same, in whatever tense. */
+export function bestOfEach<Item extends { weight: number }>(
+  items: Item[],
+  textOf: (item: Item) => string,
+): Item[] {
+  const said = new Set<string>();
+  return bestFirst(items).filter((item) => {
+    const key = tokensOf(textOf(item))
+      .map(({ stem }) => stem)
+      .join(' ');
+    return !said.has(key) && said.add(key);
+  });
+}

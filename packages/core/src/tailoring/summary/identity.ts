@@ -1,9 +1,10 @@
 import type { Meanings } from '../../evidence';
 import { counted, maxBy } from '../../lists';
+import { isPartialWork } from '../../requirements';
 import { linesOf, rolesOf, yearsOfWork, type Entry, type Resume } from '../../resume';
 import { monthsSince } from '../../scoring';
-import { isAcronym, isActionNoun, isPlural, tokensOf } from '../../text';
-import { cleanTitle, compareTitles, titleLikeness } from '../../vocabulary';
+import { isAcronym, isActionNoun, isPlural, tokensOf, wordKeysOf } from '../../text';
+import { cleanTitle, compareTitles, LEVELS, titleLikeness } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
 import { capitalized } from '../wording/sentence-edits';
 
@@ -26,6 +27,9 @@ const LEAST_LIKENESS = 0.3;
 /** Anything longer that does not look like a title is more likely a misread line. */
 const SHORT_TITLE = 3;
 
+/** "Cashier" does, and "Loss Prevention" or the name of a project does not. */
+export const namesPerson = (title: string): boolean => titleLikeness(title) >= LEAST_LIKENESS;
+
 /** Each title that a heading such as "Bookkeeper / Office Manager" holds, cased as in a sentence. */
 export function titlesOf({ title }: Entry): string[] {
   const shouts = (word: string) =>
@@ -37,17 +41,28 @@ export function titlesOf({ title }: Entry): string[] {
   return title
     .split(/\s*[|;]\s*|\s*\/\s+|\s+\/\s*|(?<=\S \S+)\/(?=\S+ \S)/)
     .map((part) => capitalized(calm(cleanTitle(part.replace(/(?<=\S \S+), .*/, '')))))
-    .filter(
-      (part) => part && (titleLikeness(part) >= LEAST_LIKENESS || part.split(' ').length <= SHORT_TITLE),
-    );
+    .filter((part) => part && (namesPerson(part) || part.split(' ').length <= SHORT_TITLE));
 }
 
 /** "Business Development" names work, and nobody who does it. */
 function asPerson(title: string): string {
   const last = tokensOf(title).at(-1);
-  const namesWork =
-    last && (isActionNoun(last.key) || isPlural(last)) && titleLikeness(title) < LEAST_LIKENESS;
+  const namesWork = last && (isActionNoun(last.key) || isPlural(last)) && !namesPerson(title);
   return namesWork ? `${title} professional` : title;
+}
+
+/**
+ * Whether one title is the other at some rank or in some specialty: a Staff Accountant and an Accountant. A family
+ * of titles is too wide to count years by, since it joins a Store Sales Manager to a Sales Executive.
+ */
+function isSameWork(one: string, other: string): boolean {
+  const match = one === other ? 'exact' : compareTitles(one, other);
+  if (match !== 'family') return match === 'exact';
+  const workOf = (title: string) =>
+    ` ${wordKeysOf(title)
+      .filter((key) => !LEVELS.has(key))
+      .join(' ')}`;
+  return workOf(one).endsWith(workOf(other)) || workOf(other).endsWith(workOf(one));
 }
 
 /** The most years that the person claims outside their jobs. A resume often leaves early jobs out. */
@@ -73,9 +88,7 @@ export function identityOf(
       (LOST_PER_YEAR * (monthsSince(entry, today) ?? 0)) / 12,
   );
   if (!nearest) return undefined;
-  const alike = held.filter(
-    ({ title }) => title === nearest.title || compareTitles(title, nearest.title) !== 'different',
-  );
+  const alike = held.filter(({ entry, title }) => !isPartialWork(entry) && isSameWork(title, nearest.title));
   const roles = [...new Set(alike.map(({ entry }) => entry))];
   const { years, months, working } = yearsOfWork(roles, today);
   // Titles hide related work, and too few years would sell the person short.
@@ -85,10 +98,7 @@ export function identityOf(
     ({ title }) => title === nearest.title || compareTitles(title, nearest.title) === 'exact',
   );
   const span = `${counted(years, 'year')} ${isOneTitle ? 'of experience' : 'in the field'}`;
-  // Nobody is an intern for years on end: such a job was left open by mistake.
-  return years >= Math.max(FEWEST_YEARS, statedYears(resume)) &&
-    isMostOfCareer &&
-    !/\b(?:intern|trainee|student)\b/i.test(nearest.title)
+  return years >= Math.max(FEWEST_YEARS, statedYears(resume)) && isMostOfCareer
     ? { title: asPerson(nearest.title), years: span, roles, working }
     : { title: asPerson(nearest.title), years: undefined, roles, working: nearest.entry.title };
 }

@@ -56,6 +56,22 @@ describe('a summary with no model', () => {
     expect(texts).toContain('Tagalog');
   });
 
+  it.each([
+    ['Sales Executive', 'Store Sales Manager', '9 years of experience'],
+    ['Public Relations Specialist', 'Communication Officer', '9 years of experience'],
+    ['Software Engineer', 'Software Engineer Intern', '9 years of experience'],
+    ['Senior Accountant', 'Accountant II', '12 years in the field'],
+    ['Teacher', '4th Grade Teacher', '12 years in the field'],
+  ])('gives a %s who was first a %s %s', (title, earlier, years) => {
+    const roles = [
+      { title, startDate: '2018-01', bullets: [RESULT] },
+      { title: earlier, startDate: '2015-01', endDate: '2017-12' },
+    ];
+    expect(changesOf('summary', { ...SKETCH, roles }, { ...TARGET, title })[0]?.after).toContain(
+      `${title} with ${years}`,
+    );
+  });
+
   it('claims no degree that is still under way', () => {
     const education = [{ title: 'B.S., Accounting', endDate: '2028-05' }];
     expect(changesOf('summary', { ...SKETCH, education }, TARGET)[0]?.after).not.toContain('B.S.');

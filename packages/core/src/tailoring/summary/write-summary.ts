@@ -3,7 +3,8 @@ import type { Target } from '../../posting';
 import { hasFigure, skillsOf, type Line, type Resume } from '../../resume';
 import { mapInSteps, type Steps } from '../../steps';
 import { relevanceTo } from '../selection/relevance';
-import { bestFirst, type Scales } from '../selection/weigh';
+import { withoutScraps } from '../selection/split';
+import { bestFirst, bestOfEach, type Scales } from '../selection/weigh';
 import type { Change, SourcedSentence } from '../tailoring-types';
 import type { Draft } from '../wording/drafts';
 import { capitalized, listed } from '../wording/sentence-edits';
@@ -77,7 +78,7 @@ function* claimsOf(
 /** Results first, and from recent work: the summary is about who the person is now. */
 function* achievementsOf({ scales, drafts }: SummaryInput) {
   const bullets = yield* mapInSteps(scales.jobs, ({ entry, lines, yearsAgo, isRelated }) =>
-    lines.flatMap(({ id, text, weight, strength, relevance }) => {
+    withoutScraps(lines).flatMap(({ id, text, weight, strength, relevance }) => {
       if (relevance < (isRelated ? NEAR_ENOUGH / 2 : NEAR_ENOUGH)) return [];
       const draft = drafts.get(id);
       const sentence = draft && achievementIn(draft, entry.endDate !== 'present');
@@ -86,7 +87,7 @@ function* achievementsOf({ scales, drafts }: SummaryInput) {
       return sentence ? { ...sentence, isResult, weight: worth } : [];
     }),
   );
-  return bestFirst(bullets.flat());
+  return bestOfEach(bullets.flat(), ({ text }) => text);
 }
 
 export function summaryChange(sentences: SourcedSentence[], old: Line[]): Change {

@@ -17,8 +17,11 @@ export function isWellFormed(line: string): boolean {
 /** A bare verb is spelled like a noun, as in "Key contributor" and "Work is performed". What follows must not make it one. */
 export function opensWithSureVerb(line: string): boolean {
   const { opening, words } = readLine(line);
-  if (opening?.form !== 'base') return !!opening;
+  if (!opening || opening.form === 'gerund') return false;
   const next = words[opening.word.index + 1];
+  // Nor can "I" stand before "Involved in", "Prepared of" or "Managed/Designed".
+  if (opening.base === 'involve' || next?.key === 'of' || next?.gap === '/') return false;
+  if (opening.form !== 'base') return true;
   const namesPerson = !!next && opening.objects[0]?.head.index === next.index && DOER.test(next.lower);
   return !namesPerson && next?.part !== 'auxiliary' && !next?.lower.endsWith('ed');
 }
