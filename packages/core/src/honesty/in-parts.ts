@@ -1,4 +1,5 @@
 import { sentencesOf } from '../resume';
+import { finish } from '../steps';
 import type { Span } from '../vocabulary';
 import type { Rewrite, Verdict } from './verdict';
 import { indexByWords } from './word-index';
@@ -17,7 +18,7 @@ const partsOf = (whole: string): { text: string; start: number }[] =>
 
 /** Checks each sentence of a long text against its likest sources. That finds inventions, but cannot prove the whole. */
 export function checkInParts(rewrite: Rewrite, check: (part: Rewrite) => Verdict): Verdict {
-  const index = indexByWords(rewrite.sources.flatMap(partsOf), ({ text }) => text);
+  const index = finish(indexByWords(rewrite.sources.flatMap(partsOf), ({ text }) => text));
   const parts = partsOf(rewrite.after).map(({ text: after, start }) => ({
     verdict: check({ ...rewrite, after, sources: index.covering(after, FOR_PART).map(({ text }) => text) }),
     placed: <Marked extends Span>(span: Marked) => ({

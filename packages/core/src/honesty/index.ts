@@ -5,3 +5,4 @@ export { checkResume, checkResumeInSteps } from './whole-resume/check-resume';
 export type { CheckedLine } from './whole-resume/checked';
 export { parseRewrite, parseRewriteInSteps } from './whole-resume/parse-rewrite';
 export { remarksOn } from './remarks';
+export { tellingStems } from './word-index';

@@ -1,19 +1,23 @@
 import { addTo, countOf, maxBy } from '../lists';
 import { findFigures } from '../resume';
-import { isFunctionWord, tokensOf } from '../text';
+import type { Steps } from '../steps';
+import { isFunctionWord, memoizeLines, tokensOf } from '../text';
 
 /** A search weighs only this many items, so that it costs no more in a long resume than in a short one. */
 const MOST_WEIGHED = 60;
 
+export const tellingStems = (text: string): string[] =>
+  tokensOf(text).flatMap(({ key, stem }) => (isFunctionWord(key) ? [] : stem));
+
 /** What a text is about. A figure goes by its value, however it is written. */
-export function stemsOf(text: string): Set<string> {
-  const stems = tokensOf(text).flatMap(({ key, stem }) => (isFunctionWord(key) ? [] : [stem]));
-  return new Set([...stems, ...findFigures(text).map(({ value }) => String(value))]);
-}
+export const stemsOf = memoizeLines(
+  (text): ReadonlySet<string> =>
+    new Set([...tellingStems(text), ...findFigures(text).map(({ value }) => String(value))]),
+);
 
 interface Indexed<Item> {
   item: Item;
-  stems: Set<string>;
+  stems: ReadonlySet<string>;
 }
 
 export interface WordIndex<Item> {
@@ -24,10 +28,11 @@ export interface WordIndex<Item> {
   covering(text: string, options: { most: number; leastGain: number }): Item[];
 }
 
-export function indexByWords<Item>(items: Item[], textOf: (item: Item) => string): WordIndex<Item> {
+export function* indexByWords<Item>(items: Item[], textOf: (item: Item) => string): Steps<WordIndex<Item>> {
   const byStem = new Map<string, Indexed<Item>[]>();
   const byText = new Map<string, Indexed<Item>[]>();
   for (const item of items) {
+    yield;
     const indexed = { item, stems: stemsOf(textOf(item)) };
     for (const stem of indexed.stems) addTo(byStem, stem, indexed);
     addTo(byText, textOf(item), indexed);

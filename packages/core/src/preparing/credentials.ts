@@ -1,8 +1,7 @@
 // These are quoted whole: only the resume's own words say whether a degree is finished, or when a license ends.
 import type { TermMatch } from '../evidence';
 import { datesTextOf, entriesOf, linesOf, type Entry, type Resume, type SectionKind } from '../resume';
-import type { SourcedSentence } from '../tailoring';
-import { jobOf } from './work';
+import { jobOf, type SourcedSentence } from '../tailoring';
 
 const quoting = (lead: string, sources: string[]): SourcedSentence[] =>
   sources.length > 0 ? [{ text: `${lead}: ${sources.join('; ').replace(/\.$/, '')}.`, sources }] : [];

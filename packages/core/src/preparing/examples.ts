@@ -1,6 +1,6 @@
 import type { TermMatch } from '../evidence';
-import { listed, settingOf, type SourcedSentence } from '../tailoring';
-import { bestFirst, jobOf, nameOf, told, workShowing, type Work } from './work';
+import { jobOf, listed, settingOf, type SourcedSentence } from '../tailoring';
+import { bestFirst, nameOf, told, workShowing, type Work } from './work';
 
 const YOUR_ANSWER = 'Your answer';
 

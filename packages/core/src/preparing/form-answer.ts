@@ -2,13 +2,13 @@ import { matchTermsInSteps, questionsFor, type Question, type TermMatch } from '
 import { maxBy } from '../lists';
 import { keyTermOf } from '../posting';
 import { stretch, type Steps } from '../steps';
-import { listed, type SourcedSentence } from '../tailoring';
+import { listed, type Background, type SourcedSentence } from '../tailoring';
 import { findTerms, lookUp } from '../vocabulary';
 import { credentialLinesIn, credentialsAs, educationIn, shows } from './credentials';
 import { examplesOf, generalExamples, mentionsOf } from './examples';
 import { readQuestion } from './read-question';
 import { toolsIn, toolsSentence } from './tools';
-import { bestFirst, isProven, nameOf, workIn, workShowing, type Background, type Work } from './work';
+import { bestFirst, isProven, nameOf, workIn, workShowing, type Work } from './work';
 import { yearsInAll, yearsWith } from './years';
 
 export interface FormAnswer {

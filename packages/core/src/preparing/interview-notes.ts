@@ -3,22 +3,12 @@ import { addTo, maxBy } from '../lists';
 import { judgeRequirementsInSteps } from '../requirements';
 import { findFigures, linesOf, sentencesOf } from '../resume';
 import { atOnce, mapInSteps, stretch, withoutProgress, type Steps } from '../steps';
-import { capitalized, inMidSentence, listed } from '../tailoring';
+import { capitalized, inMidSentence, jobOf, listed, type Background } from '../tailoring';
 import { hasCapital, readLine } from '../text';
 import { areLookAlikes, lookUp, type Term } from '../vocabulary';
 import { figurePrompt, storyPrompts } from './prompts';
 import { toolsIn, toolsSentence } from './tools';
-import {
-  bestFirst,
-  isProven,
-  jobOf,
-  nameOf,
-  told,
-  workIn,
-  workShowing,
-  type Background,
-  type Work,
-} from './work';
+import { bestFirst, isProven, nameOf, told, workIn, workShowing, type Work } from './work';
 
 /** One thing to be ready for. */
 export interface Point {

@@ -1,17 +1,18 @@
-import type { Evidence, Meanings, TermMatch } from '../evidence';
-import type { Target } from '../posting';
-import { bulletsOf, isPlaceholderName, sentencesOf, type Entry, type Resume } from '../resume';
+import type { Evidence, TermMatch } from '../evidence';
+import { bulletsOf, sentencesOf, type Entry } from '../resume';
+import { monthsSince } from '../scoring';
 import { mapInSteps, type Steps } from '../steps';
 import { lazy } from '../text';
-import { draftOf, inFirstPerson, inMidSentence, relevanceTo, settingOf, strengthOf } from '../tailoring';
-
-export interface Background {
-  resume: Resume;
-  target: Target;
-  /** `yyyy-mm`. */
-  today: string;
-  meanings: Meanings;
-}
+import {
+  draftOf,
+  inFirstPerson,
+  inMidSentence,
+  inTurn,
+  relevanceTo,
+  settingOf,
+  strengthOf,
+  type Background,
+} from '../tailoring';
 
 /** One sentence of a job, a project or volunteering. A bullet is usually one, and a paragraph several. */
 export interface Work {
@@ -31,9 +32,6 @@ export interface Work {
 const LOST_PER_YEAR = 0.025;
 const MOST_ALTERNATIVES = 3;
 
-const yearsSince = ({ endDate }: Entry, today: string): number =>
-  Math.max(0, parseInt(today) - parseInt(endDate ?? '')) || 0;
-
 export function* workIn({ resume, target, today, meanings }: Background): Steps<Work[]> {
   const { ofLine } = relevanceTo(target, meanings);
   const sentences = bulletsOf(resume).flatMap(({ line, section, entry }) =>
@@ -49,7 +47,7 @@ export function* workIn({ resume, target, today, meanings }: Background): Steps<
       text: line.text,
       end,
       entry,
-      worth: strengthOf(line.text, meanings) - LOST_PER_YEAR * yearsSince(entry, today),
+      worth: strengthOf(line.text, meanings) - (LOST_PER_YEAR * (monthsSince(entry, today) ?? 0)) / 12,
       relevance: ofLine(line.text),
       telling: lazy(() => inFirstPerson(draftOf(placed, isOver ? 'past' : 'base').text, isOver)),
     };
@@ -64,18 +62,9 @@ export const workShowing = (work: Work[], evidence: Evidence[]): Work[] =>
     ),
   ].sort((a, b) => b.worth - a.worth);
 
-export const jobOf = ({ title, organization }: Entry): string =>
-  [title, !isPlaceholderName(organization) && organization].filter(Boolean).join(', ');
-
-/** "As a cook at Fernhill, I planned menus." `turn` counts the sentences already told of the same job. */
 export function told(work: Work, turn = 0): string | undefined {
-  const [subject, rest] = work.telling() ?? [];
-  if (!subject) return undefined;
-  if (turn === 0) return `${settingOf(work.entry, [])}, ${subject} ${rest}.`;
-  const takesAlso = turn === 1 && subject === 'I' && !/^(?:am|was) /.test(rest ?? '');
-  return takesAlso
-    ? `I also ${rest}.`
-    : `${turn === 1 ? 'In the same role' : 'In addition'}, ${subject} ${rest}.`;
+  const telling = work.telling();
+  return telling && inTurn(telling, turn, settingOf(work.entry, []));
 }
 
 /** The strongest work that bears on the posting comes first. */

@@ -1,10 +1,9 @@
 import type { TermMatch } from '../evidence';
 import { isPartialWork, relevanceOf } from '../requirements';
 import { formatMonths, rolesOf, yearsOfWork, type Entry } from '../resume';
-import { listed, withArticle, type SourcedSentence } from '../tailoring';
+import { jobOf, listed, withArticle, type Background, type SourcedSentence } from '../tailoring';
 import { wordKeysOf } from '../text';
 import { lookUp, titleLikeness } from '../vocabulary';
-import { jobOf, type Background } from './work';
 
 /** "Administrative experience" is experience of administrative work. */
 const ADJECTIVE = /^[a-z]+(?:ive|ial|ical|sory)$/;

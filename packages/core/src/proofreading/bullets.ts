@@ -1,5 +1,5 @@
 import { bulletsOf, linesOf, rolesOf, type Entry, type Resume } from '../resume';
-import { mapInSteps, type Steps } from '../steps';
+import { mapInSteps, stretch, type Steps } from '../steps';
 import {
   inflect,
   isCapitalized,
@@ -10,7 +10,8 @@ import {
   type Reading,
   type Word,
 } from '../text';
-import type { Slip } from './slip';
+import { slipIn, type Slip } from './slip';
+import { casedLike } from './words';
 
 /** What a template leaves for its user to fill in: "[Number]". */
 const BLANK =
@@ -18,30 +19,15 @@ const BLANK =
 
 export function unfinishedLines(resume: Resume): Slip[] {
   const scraps = bulletsOf(resume).filter(({ line: { text } }) => /^\p{L}+\.?$/u.test(text.trim()));
-  return [
-    ...linesOf(resume).flatMap(({ line: { id, text } }): Slip[] => {
-      const blank = BLANK.exec(text)?.[0];
-      return blank
-        ? [
-            {
-              kind: 'unfinished',
-              message: `“${blank}” is still to be filled in.`,
-              quote: text,
-              placeId: id,
-              canRetype: true,
-            },
-          ]
-        : [];
-    }),
-    ...scraps.map(({ line: { id, text } }): Slip => ({
-      kind: 'unfinished',
-      message: 'This bullet is one word. Say more, or remove it.',
-      quote: text,
-      placeId: id,
-      canRetype: true,
-      fix: { label: 'Remove it', corrections: [{ placeId: id, text: '' }] },
-    })),
+  const blanks = linesOf(resume).flatMap(({ line }) => {
+    const blank = BLANK.exec(line.text)?.[0];
+    return blank ? slipIn(line, 'unfinished', `“${blank}” is still to be filled in.`) : [];
+  });
+  const [message, fix] = [
+    'This bullet is one word. Say more, or remove it.',
+    { label: 'Remove it', text: '' },
   ];
+  return [...blanks, ...scraps.map(({ line }) => slipIn(line, 'unfinished', message, fix))];
 }
 
 /** "Design lead for …" and "Schedule Changes" open with a verb's spelling too. */
@@ -79,13 +65,10 @@ function presentVerbs({ words, deeds }: Reading): Word[] | undefined {
   return hasHelper || words.some(isInDoubt) ? undefined : verbs;
 }
 
-function pastOf(word: Word): string {
-  const past = inflect(word.verb?.base ?? word.lower, 'past');
-  return isCapitalized(word) ? past.charAt(0).toUpperCase() + past.slice(1) : past;
-}
+const pastOf = (word: Word): string => casedLike(word, inflect(word.verb?.base ?? word.lower, 'past'));
 
-function mixedTense({ id, title, organization, bullets }: Entry): Slip[] {
-  const lines = bullets.map((line) => ({ line, reading: readLine(line.text) }));
+function* mixedTense({ id, title, organization, bullets }: Entry): Steps<Slip[]> {
+  const lines = yield* mapInSteps(bullets, (line) => ({ line, reading: readLine(line.text) }));
   const present = lines.filter(({ reading }) => opensInPresent(reading));
   const hasPast = lines.some(
     ({ reading }) => reading.tense === 'past' && reading.opening && !reading.opening.passive,
@@ -104,26 +87,9 @@ function mixedTense({ id, title, organization, bullets }: Entry): Slip[] {
   }));
   const changes = sure.flatMap(({ verbs }) => verbs.map((verb) => `${verb.text} → ${pastOf(verb)}`));
   const message = `The bullets under ${title || organization || 'a past job'} mix the past and present tenses.`;
-  if (sure.length === 0)
-    return [
-      {
-        kind: 'tense',
-        message,
-        quote: present[0]?.line.text ?? '',
-        placeId: present[0]?.line.id ?? id,
-        canRetype: true,
-      },
-    ];
-  return [
-    {
-      kind: 'tense',
-      message,
-      quote: [...new Set(changes)].join(', '),
-      placeId: id,
-      canRetype: false,
-      fix: { label: 'Use the past', corrections },
-    },
-  ];
+  if (sure.length === 0) return present.slice(0, 1).map(({ line }) => slipIn(line, 'tense', message));
+  const [quote, fix] = [[...new Set(changes)].join(', '), { label: 'Use the past', corrections }];
+  return [{ kind: 'tense', message, quote, placeId: id, canRetype: false, fix }];
 }
 
 /** A current job rightly has duties in the present and results in the past. */
@@ -131,5 +97,8 @@ export function* mixedTenses(resume: Resume, today: string): Steps<Slip[]> {
   const past = rolesOf(resume).filter(
     ({ endDate }) => endDate && endDate !== 'present' && endDate < today.slice(0, endDate.length),
   );
-  return (yield* mapInSteps(past, mixedTense)).flat();
+  const slips: Slip[] = [];
+  for (const [at, job] of past.entries())
+    slips.push(...(yield* stretch(at / past.length, (at + 1) / past.length, mixedTense(job))));
+  return slips;
 }

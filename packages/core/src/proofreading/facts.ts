@@ -10,7 +10,7 @@ import {
 } from '../resume';
 import { mapInSteps, type Steps } from '../steps';
 import { readLine, tokensOf } from '../text';
-import type { Slip } from './slip';
+import { slipIn, type Slip } from './slip';
 
 const wordingOf = (text: string): string =>
   tokensOf(text)
@@ -117,13 +117,9 @@ function* clashingFigures(resume: Resume): Steps<Slip[]> {
   });
   return repeats([...claims.flat(), ...years], ({ about }) => about)
     .filter(([claim, first]) => claim.figure !== first.figure && claim.line !== first.line)
-    .map(([{ line }, first]) => ({
-      kind: 'contradiction',
-      message: `Another line says “${first.text}”. Which is right?`,
-      quote: line.text,
-      placeId: line.id,
-      canRetype: true,
-    }));
+    .map(([{ line }, first]) =>
+      slipIn(line, 'contradiction', `Another line says “${first.text}”. Which is right?`),
+    );
 }
 
 /** What is said twice, or in two ways that cannot both be true. */

@@ -1,3 +1,5 @@
+import type { Line } from '../resume';
+
 /** The new text of a place. Empty text removes a line. */
 export interface Correction {
   /** The id of a line, an entry's for its title, `HEADLINE_ID`, or "fullName" or "email". */
@@ -16,3 +18,18 @@ export interface Slip {
   /** Where one tap can mend it. */
   fix?: { label: string; corrections: Correction[] };
 }
+
+/** A slip that retyping its place mends. `fix` gives the place's new text. */
+export const slipIn = (
+  { id: placeId, text: quote }: Line,
+  kind: Slip['kind'],
+  message: string,
+  fix?: { label: string; text: string },
+): Slip => ({
+  kind,
+  message,
+  quote,
+  placeId,
+  canRetype: true,
+  ...(fix && { fix: { label: fix.label, corrections: [{ placeId, text: fix.text }] } }),
+});

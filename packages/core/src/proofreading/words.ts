@@ -1,7 +1,7 @@
-import { HEADLINE_ID, linesOf, type Resume } from '../resume';
+import { HEADLINE_ID, linesOf, type Line, type Resume } from '../resume';
 import { mapInSteps, type Steps } from '../steps';
 import { isCapitalized, tokensOf, type Token } from '../text';
-import type { Correction, Slip } from './slip';
+import { slipIn, type Slip } from './slip';
 import { spellingOf, type Dictionary } from './spelling';
 
 /** Real words, that a resume has only by mistake. */
@@ -15,57 +15,35 @@ const ADDRESS = /\S{0,80}(?:@|:\/\/|\w\.[a-z]{2,4}\b)\S{0,200}/g;
 /** It is rightly doubled in "had had" and "that that", and in names such as Walla Walla. */
 const RIGHTLY_DOUBLED = /^(?:had|that|in|\p{Lu}.*|\d.*|.)$/u;
 
-const textsOf = (resume: Resume): Correction[] => [
-  { placeId: HEADLINE_ID, text: resume.headline },
-  ...resume.sections.flatMap(({ entries }) => entries.map(({ id, title }) => ({ placeId: id, text: title }))),
-  ...linesOf(resume).map(({ line }) => ({ placeId: line.id, text: line.text })),
+const textsOf = (resume: Resume): Line[] => [
+  { id: HEADLINE_ID, text: resume.headline },
+  ...resume.sections.flatMap(({ entries }) => entries.map(({ id, title }) => ({ id, text: title }))),
+  ...linesOf(resume).map(({ line }) => line),
 ];
 
-function slipIn(
-  { placeId, text }: Correction,
-  slip: Pick<Slip, 'kind' | 'message'>,
-  label: string,
-  corrected: string,
-): Slip {
-  return {
-    ...slip,
-    quote: text,
-    placeId,
-    canRetype: true,
-    fix: { label, corrections: [{ placeId, text: corrected }] },
-  };
-}
+export const casedLike = (token: Token, word: string): string =>
+  isCapitalized(token) ? word.charAt(0).toUpperCase() + word.slice(1) : word;
 
-function misspellings(place: Correction, spell: (token: Token) => string | undefined): Slip[] {
+function misspellings(place: Line, spell: (token: Token) => string | undefined): Slip[] {
   const { text } = place;
   const prose = /[@/.]\S/.test(text) ? text.replace(ADDRESS, (address) => ' '.repeat(address.length)) : text;
   return tokensOf(prose).flatMap((token) => {
     const meant = /^[A-Za-z][a-z]+$/.test(token.text) && spell(token);
     if (!meant) return [];
-    const word = isCapitalized(token) ? meant.charAt(0).toUpperCase() + meant.slice(1) : meant;
-    const message = `“${token.text}” may be a misspelling of “${word}”.`;
-    return slipIn(
-      place,
-      { kind: 'spelling', message },
-      'Change it',
-      text.slice(0, token.start) + word + text.slice(token.end),
-    );
+    const word = casedLike(token, meant);
+    const fix = { label: 'Change it', text: text.slice(0, token.start) + word + text.slice(token.end) };
+    return slipIn(place, 'spelling', `“${token.text}” may be a misspelling of “${word}”.`, fix);
   });
 }
 
-function doubledWords(place: Correction): Slip[] {
+function doubledWords(place: Line): Slip[] {
   return tokensOf(place.text).flatMap((token, at, tokens) => {
     const before = tokens[at - 1];
     if (token.gap !== ' ' || before?.text.toLowerCase() !== token.text || RIGHTLY_DOUBLED.test(token.text))
       return [];
     if (before.gap === '-' || tokens[at + 1]?.gap === '-') return [];
-    const corrected = place.text.slice(0, before.end) + place.text.slice(token.end);
-    return slipIn(
-      place,
-      { kind: 'doubled', message: `“${token.text}” is there twice.` },
-      'Remove one',
-      corrected,
-    );
+    const fix = { label: 'Remove one', text: place.text.slice(0, before.end) + place.text.slice(token.end) };
+    return slipIn(place, 'doubled', `“${token.text}” is there twice.`, fix);
   });
 }
 

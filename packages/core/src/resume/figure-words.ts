@@ -19,7 +19,7 @@ export const NUMBER_WORDS = new Map([
 ]);
 
 export const ORDINAL_WORDS = new Map(
-  numbered('first second third fourth fifth sixth seventh eighth ninth tenth', (i) => i + 1),
+  numbered('first second third fourth fifth sixth seventh eighth ninth tenth eleventh twelfth', (i) => i + 1),
 );
 
 export const SCALE_WORDS = new Map(

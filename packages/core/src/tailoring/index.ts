@@ -3,7 +3,7 @@ export { cardsOf, type ChangeCard } from './cards';
 export { editForYes } from './confirmed';
 export { diffWords, type DiffPart } from './diff-words';
 export { cutsToFit, fitted, type CountPages } from './fit';
-export { settingOf } from './letter/paragraphs';
+export { jobOf, settingOf } from './letter/paragraphs';
 export { obstacleToTailoring, planTailoring, planTailoringInSteps, type Plan } from './plan';
 export { previewOf, reachOf, reachOfInSteps, type Reach } from './reach';
 export { isChargeable, reviewReply, reviewReplyInSteps } from './review-reply';
@@ -22,7 +22,7 @@ export {
   type LetterInput,
   type LetterPlan,
 } from './letter/plan-letter';
-export { inFirstPerson } from './letter/first-person';
+export { inFirstPerson, inTurn } from './letter/first-person';
 export { withheldNote } from './withheld-note';
 export { draftOf } from './wording/drafts';
 export { inMidSentence } from './wording/posting-wording';

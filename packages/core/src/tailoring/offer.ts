@@ -1,6 +1,6 @@
 import { provenMatchesInSteps, type Evidence, type Meanings, type TermMatch } from '../evidence';
 import { addTo } from '../lists';
-import { keyTermOf, type Target } from '../posting';
+import { keyTermOf } from '../posting';
 import { bulletsOf, linesOf, type Line, type Resume } from '../resume';
 import { mapInSteps, stretch, type Steps } from '../steps';
 import { findTerms } from '../vocabulary';
@@ -13,19 +13,11 @@ import { splitOf } from './selection/split';
 import { bestFirst, scalesFor, type Scales } from './selection/weigh';
 import { staleOpeningOf } from './summary/opening';
 import { summaryChange, writeSummary, type SummaryInput } from './summary/write-summary';
-import type { Change } from './tailoring-types';
+import type { Background, Change } from './tailoring-types';
 import { draftOf, hasWording, rewordingOf, type Draft } from './wording/drafts';
 import { mergeScraps } from './wording/merge-scraps';
 import { inParts, placeTerm, skillFor } from './wording/place-terms';
 import { usualVoiceOf } from './wording/tense';
-
-export interface OfferInput {
-  resume: Resume;
-  target: Target;
-  /** `yyyy-mm`. */
-  today: string;
-  meanings: Meanings;
-}
 
 /** All that tailoring offers with no model, which can only add to it. */
 export interface Offer {
@@ -79,7 +71,7 @@ const onlyIn = (old: Line[], matches: TermMatch[]): Evidence[] =>
   });
 
 /** A resume as split, and what is known of it for one posting. */
-type Weighed = OfferInput & Pick<Offer, 'matches' | 'scales'>;
+type Weighed = Background & Pick<Offer, 'matches' | 'scales'>;
 
 function* choose({ resume, matches, scales, meanings }: Weighed, cutter: Cutter) {
   const cuts = yield* cutBullets(scales.jobs, cutter);
@@ -128,7 +120,7 @@ function spareCutsOf({ jobs, looseLines }: Scales, drafts: Offer['drafts'], cutt
 }
 
 /** Splits, then chooses, then words, then sums up: each step works on what the one before it left. */
-export function* offerFor(input: OfferInput): Steps<Offer> {
+export function* offerFor(input: Background): Steps<Offer> {
   const { target, meanings } = input;
   const proven = yield* stretch(0, 0.4, provenMatchesInSteps(input.resume, target.terms, meanings));
   const splitting = mapInSteps(bulletsOf(input.resume), ({ line }) => splitOf(line));

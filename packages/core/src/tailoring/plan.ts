@@ -1,14 +1,14 @@
 import { InputError } from '../errors';
 import { linesOf, type PlacedLine, type Resume } from '../resume';
 import { atOnce, stretch, withoutProgress, type Steps } from '../steps';
-import { offerFor, type Offer, type OfferInput } from './offer';
+import { offerFor, type Offer } from './offer';
 import { requestFor, type Request, type RequestInput, type Task } from './request';
-import type { Change } from './tailoring-types';
+import type { Background, Change } from './tailoring-types';
 import { mostInNeed } from './wording/choose-lines';
 import { draftOf, type Draft } from './wording/drafts';
 import { inMidSentence } from './wording/posting-wording';
 
-export type PlanInput = OfferInput & RequestInput;
+export type PlanInput = Background & RequestInput;
 
 export interface Plan extends Offer, Request {
   input: PlanInput;

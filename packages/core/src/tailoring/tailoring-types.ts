@@ -1,4 +1,16 @@
 import type { Reason, TailorSuccess, WithheldKind } from '../contract';
+import type { Meanings } from '../evidence';
+import type { Target } from '../posting';
+import type { Resume } from '../resume';
+
+/** A resume and a posting. */
+export interface Background {
+  resume: Resume;
+  target: Target;
+  /** `yyyy-mm`. */
+  today: string;
+  meanings: Meanings;
+}
 
 /** What a change does to a resume. */
 export type Edit =

@@ -5,18 +5,7 @@ import { phraseFinder, type Listed } from './phrases';
 export type Rate = Listed<string>;
 
 const UNITS = 'minute hour shift day night week month quarter term semester season year'.split(' ');
-const LEADS = [
-  'a',
-  'an',
-  'per',
-  'each',
-  'every',
-  'once a',
-  'once per',
-  'once every',
-  'on a typical',
-  'on an average',
-];
+const LEADS = 'a, an, per, each, every, once a, once per, once every, on a typical, on an average'.split(',');
 const WEEKDAYS = 'monday tuesday wednesday thursday friday saturday sunday weekend'.split(' ');
 const every = (units: string[]): string => units.map((unit) => `every ${unit}, each ${unit}`).join();
 

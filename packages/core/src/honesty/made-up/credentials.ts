@@ -1,4 +1,4 @@
-import type { Word } from '../../text';
+import type { Token, Word } from '../../text';
 import { findTerms } from '../../vocabulary';
 import type { Comparison } from '../comparison';
 import { spanOver, within } from '../line';
@@ -9,7 +9,8 @@ const CREDENTIALS =
   /^(?:certifi|licen[sc]|accredit|chartered$|credentialed$|registered$|diploma$|degree$|bachelor|doctorate|laude$|honors$|valedictorian|award|patent|mba$|phd$|[bm][as]c?$)/;
 const HOLDING = /^(?:certifi|cert$|licen[sc]|accredit|credential|card$|ticket$|permit$|endors)/;
 
-export const isCredential = ({ lower }: Word): boolean => CREDENTIALS.test(lower.replaceAll('.', ''));
+export const isCredential = ({ text }: Token): boolean =>
+  CREDENTIALS.test(text.toLowerCase().replaceAll('.', ''));
 
 /** "Certified" and "degree", but not the deed in "registered patients". */
 export function newCredentials({ source, rewrite, linkOf, confirmed }: Comparison): Word[] {

@@ -1,4 +1,5 @@
 import { addTo } from '../../lists';
+import { DENOMINATORS, ORDINAL_WORDS } from '../../resume';
 import type { Comparison } from '../comparison';
 import type { Amount } from '../line';
 import type { Finding } from '../verdict';
@@ -22,12 +23,6 @@ const valuesOf = ({ value, secondValue }: Amount): number[] =>
 const isZeroOrOne = ({ value, unit, words }: Amount): boolean =>
   value <= 1 && (unit === 'count' || unit === 'time') && words.every(({ text }) => !/\d/.test(text));
 
-const ORDINALS = 'first second third fourth fifth sixth seventh eighth ninth tenth eleventh twelfth'.split(
-  ' ',
-);
-
-const PERCENTS = new Map(Object.entries({ third: 33, quarter: 25, fifth: 20, tenth: 10 }));
-
 /** Figures and other numbers that the sources lack, or that have lost their unit, qualifier, rate, deed or date. */
 export function madeUpFigures(comparison: Comparison): Finding[] {
   const { source, rewrite, linkOf, confirmed } = comparison;
@@ -35,10 +30,10 @@ export function madeUpFigures(comparison: Comparison): Finding[] {
   for (const own of source.amounts) for (const value of valuesOf(own)) addTo(byValue, value, own);
   // One wording may make a figure of what is a grade, a year or a version in another.
   const numbers = new Set(
-    source.words.map(({ lower }) => ORDINALS.indexOf(lower) + 1 || parseFloat(lower.replaceAll(',', ''))),
+    source.words.map(({ lower }) => ORDINAL_WORDS.get(lower) ?? parseFloat(lower.replaceAll(',', ''))),
   );
-  for (const [, part = ''] of source.text.matchAll(/\ba (third|quarter|fifth|tenth) (?:off|less|more)\b/g))
-    numbers.add(PERCENTS.get(part) ?? NaN);
+  for (const [, part = ''] of source.text.matchAll(/\ba (\w+) (?:off|less|more)\b/g))
+    numbers.add(Math.round(100 / (DENOMINATORS.get(part) ?? NaN)));
   const isKnown = (value: number) => byValue.has(value) || numbers.has(value);
 
   const figures = rewrite.amounts.flatMap((amount) => {

@@ -9,7 +9,9 @@ const avoidingIn = wordFinder('free, prevent, avoid, stop, eliminate, unable, la
 
 /** A "not" has gone or come, and the word that it governs has stayed. */
 export const reversals: Rule = ({ source, rewrite, links, linkOf }) => {
-  const denies = (line: Line) => line.words.some(isNegator) || avoidingIn(line).length > 0;
+  const [denied, denies] = [source, rewrite].map(
+    (line) => line.words.some(isNegator) || avoidingIn(line).length > 0,
+  );
   const followsNegator = ([first]: Word[], { words }: Line) =>
     words.slice((first?.index ?? 0) - 1, first?.index).some(isNegator);
   const isUndone = ([first]: Word[], { words }: Line) =>
@@ -17,16 +19,16 @@ export const reversals: Rule = ({ source, rewrite, links, linkOf }) => {
   const flipped = links
     .filter(
       ({ said, written }) =>
-        (followsNegator(said, source) && !denies(rewrite)) ||
+        (followsNegator(said, source) && !denies) ||
         (isUndone(said, source) && !isUndone(written, rewrite) && said[0]?.lower === written[0]?.lower) ||
-        (followsNegator(written, rewrite) && !denies(source)),
+        (followsNegator(written, rewrite) && !denied),
     )
     .map(({ written }) => spanOver(written));
   const gone = new Set(source.words.filter((word) => !linkOf.has(word)).map(({ key }) => lemmaOf(key)));
   const opposites = rewrite.words.filter(
     (word) =>
       !linkOf.has(word) &&
-      !denies(rewrite) &&
+      !denies &&
       word.key.length > 3 &&
       ['un', 'non'].some((prefix) => gone.has(lemmaOf(prefix + word.key))),
   );

@@ -1,4 +1,5 @@
-import { wordSet, type Deed } from '../../text';
+import { wordSet, type Deed, type Word } from '../../text';
+import type { Comparison } from '../comparison';
 import { spanOver, wordFinder, type Line } from '../line';
 import { finding, quote, sourceOf, type Rule } from './finding';
 
@@ -12,19 +13,26 @@ const leadingIn = wordFinder(
 
 const sharesIn = ({ limits }: Line) => limits.filter(({ value }) => value === 'share' || value === 'company');
 
+const lessThan = (share: { words: Word[] }, word: Word, { source, rewrite }: Comparison) =>
+  finding(
+    'role',
+    word,
+    `The original says ${quote(source, spanOver(share.words))}, which is less than ${quote(rewrite, word)}.`,
+  );
+
 /** The rewrite puts the writer in charge, where the source gives them only a part, or no lead at all. */
-export const promotions: Rule = ({ source, rewrite, linkOf }) => {
+export const promotions: Rule = (comparison) => {
+  const { source, rewrite, linkOf } = comparison;
   const share = sharesIn(source).find(({ words }) => !words.some((word) => linkOf.has(word)));
   if (source.deeds.some(isLeading) || sharesIn(rewrite).some(({ words }) => words[0]?.verb)) return [];
   return rewrite.deeds
     .filter((deed) => isLeading(deed) && !linkOf.has(deed.word) && deed.role === 'main')
     .filter(({ base }) => share ?? (HEADING.has(base) && !leadingIn(source).length))
-    .map(({ word }) => {
-      const why = share
-        ? `The original says ${quote(source, spanOver(share.words))}, which is less than ${quote(rewrite, word)}.`
-        : 'The original does not put you in charge of this.';
-      return finding('role', word, why);
-    });
+    .map(({ word }) =>
+      share
+        ? lessThan(share, word, comparison)
+        : finding('role', word, 'The original does not put you in charge of this.'),
+    );
 };
 
 /** "Helped plan the fair" has become "Planned the fair", and "offered to lead" has become "led". */
@@ -55,17 +63,12 @@ const WATCHING = wordSet('observe shadow sit attend ride');
 const DOING = wordSet('conduct perform do hold host deliver give teach execute carry handle');
 
 /** "Sat in on interviews" has become "Conducted interviews". */
-export const onlookerActs: Rule = ({ source, rewrite, linkOf }) => {
+export const onlookerActs: Rule = (comparison) => {
+  const { source, rewrite, linkOf } = comparison;
   const [watched, ...others] = source.deeds.filter(({ role }) => role === 'main');
   const share = sharesIn(source).find(({ words }) => words[0] === watched?.word);
   if (!watched || !share || !WATCHING.has(watched.base) || others.length || rewrite.limits.length) return [];
   return rewrite.deeds
     .filter(({ word, base, role }) => role === 'main' && DOING.has(base) && !linkOf.has(word))
-    .map(({ word }) =>
-      finding(
-        'role',
-        word,
-        `The original says ${quote(source, spanOver(share.words))}, which is less than ${quote(rewrite, word)}.`,
-      ),
-    );
+    .map(({ word }) => lessThan(share, word, comparison));
 };

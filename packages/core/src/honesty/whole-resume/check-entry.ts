@@ -105,7 +105,7 @@ export function sourceOfEntry(entry: Entry, { entries }: Original): Entry | unde
   const candidates = [wholeTextOf, headOf].flatMap((textOf) =>
     entries.nearest(textOf(entry)).slice(0, MOST_CANDIDATES),
   );
-  const best = maxBy(candidates, likenessTo);
+  const best = maxBy([...new Set(candidates)], likenessTo);
   return best && likenessTo(best) >= LEAST_LIKENESS ? best : undefined;
 }
 
@@ -135,7 +135,7 @@ function checkHead(entry: Entry, [source, ...others]: Entry[], original: Origina
 /** A bullet must come from its own entry, or from a part of the resume that belongs to none. */
 function* checkBullets({ bullets }: Entry, sources: Entry[], original: Original): Steps<CheckedLine[]> {
   const own = original.passages.filter(({ entry }) => entry && sources.includes(entry));
-  const index = indexByWords(own, ({ text }) => text);
+  const index = yield* indexByWords(own, ({ text }) => text);
   const checked = yield* mapInSteps(
     bullets.flatMap(({ text }) => sentencesIn(text)),
     (after) => checkSentence(after, index, original),

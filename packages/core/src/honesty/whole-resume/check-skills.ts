@@ -1,5 +1,5 @@
 import { findFigures, isStandardHeading } from '../../resume';
-import { isAcronym, phraseKey } from '../../text';
+import { isAcronym, phraseKey, tokensOf } from '../../text';
 import { findTerms, type Span } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
 import { checkRewrite } from '../check-rewrite';
@@ -45,7 +45,7 @@ function verdictOnSkills(after: string, parts: Span[], standingAt: (name: string
     judged
       .filter(({ standing }) => standing === 'absent')
       .map(({ span, name }) => {
-        const kind = lineOf(name).words.some(isCredential)
+        const kind = tokensOf(name).some(isCredential)
           ? 'credential'
           : findFigures(name).length
             ? 'figure'

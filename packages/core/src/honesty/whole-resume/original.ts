@@ -9,10 +9,9 @@ import {
   type Section,
 } from '../../resume';
 import { mapInSteps, type Steps } from '../../steps';
-import { lazy, phraseKey } from '../../text';
+import { lazy, phraseKey, tokensOf } from '../../text';
 import { findTerms } from '../../vocabulary';
 import { LONGEST_TEXT } from '../in-parts';
-import { lineOf } from '../line';
 import { isCredential } from '../made-up';
 import { indexByWords, type WordIndex } from '../word-index';
 
@@ -79,20 +78,14 @@ function passagesOf({ contact, headline, seeking = '', sections }: Resume): Pass
   return passages.filter(({ text }) => text);
 }
 
-const namesCredential = (text: string): boolean =>
-  lineOf(text).words.some(isCredential) || findTerms(text).some(({ term }) => term.kind === 'licence');
+const tellsOfCredential = ({ text, section }: Passage): boolean =>
+  findTerms(text).some(({ term }) => term.kind === 'licence') ||
+  tokensOf(text).some(isCredential) ||
+  ['certificates', 'education', 'other'].includes(section?.kind ?? 'other');
 
 export function* indexOriginal(resume: Resume, today: string): Steps<Original> {
   const passages = passagesOf(resume);
-  const texts = passages.map(({ text }) => text);
-  // This reads every passage, which a search through them all would otherwise do in one step.
-  const naming = yield* mapInSteps(texts, namesCredential);
-  const credentials = passages.filter(
-    ({ section }, at) =>
-      naming[at] || !section || ['certificates', 'education', 'other'].includes(section.kind),
-  );
-  const index = indexByWords(passages, ({ text }) => text);
-  yield;
+  const telling = yield* mapInSteps(passages, (passage) => (tellsOfCredential(passage) ? [passage] : []));
   const entries = resume.sections.flatMap((section) => section.entries);
   const work = resume.sections
     .filter(({ kind }) => SECTIONS[kind].isWork)
@@ -101,10 +94,10 @@ export function* indexOriginal(resume: Resume, today: string): Steps<Original> {
   const copyOf = (text: string) => byKey().get(phraseKey(text));
   return {
     passages,
-    texts,
-    index,
-    credentials: indexByWords(credentials, ({ text }) => text),
-    entries: indexByWords(entries, wholeTextOf),
+    texts: passages.map(({ text }) => text),
+    index: yield* indexByWords(passages, ({ text }) => text),
+    credentials: yield* indexByWords(telling.flat(), ({ text }) => text),
+    entries: yield* indexByWords(entries, wholeTextOf),
     confirmed: (resume.answers ?? []).flatMap((answer) =>
       answer.kind === 'term' && answer.yes ? [answer.wording] : [],
     ),

@@ -1,6 +1,6 @@
-import { readLine } from '../../text';
+import { isFunctionWord, readLine } from '../../text';
 import { isQuotable } from '../wording/quotable';
-import { replaced, uncapitalized, withoutStop } from '../wording/sentence-edits';
+import { capitalized, replaced, uncapitalized, withoutStop } from '../wording/sentence-edits';
 import { retoldIn, voiceOf } from '../wording/tense';
 import { opensWithSureVerb } from '../wording/well-formed';
 
@@ -30,4 +30,12 @@ export function inFirstPerson(line: string, isOver: boolean): Telling | undefine
   if (said) return ['I', uncapitalized(said)];
   // This needs no verb to change.
   return voiceOf(text) === 'base' ? ['my job was', `to ${uncapitalized(text)}`] : undefined;
+}
+
+/** "As a cook at Fernhill, I planned menus." `turn` counts the sentences already told of the same job. */
+export function inTurn([subject, rest]: Telling, turn: number, setting: string): string {
+  // "I also was" would need its words in another order.
+  const takesAlso = turn === 1 && !isFunctionWord(rest.split(' ', 1).join());
+  const lead = takesAlso ? `${capitalized(subject)} also` : `${turn ? 'In addition' : setting}, ${subject}`;
+  return `${lead} ${rest}.`;
 }

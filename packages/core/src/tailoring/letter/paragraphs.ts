@@ -9,12 +9,13 @@ import {
 } from '../../resume';
 import { monthsSince } from '../../scoring';
 import { compareTitles } from '../../vocabulary';
-import type { Offer, OfferInput } from '../offer';
-import { distinct, provenClaims } from '../summary/claims';
+import type { Offer } from '../offer';
+import { distinct, namesOf, provenClaims, sourcesOf } from '../summary/claims';
 import { degreeOf } from '../summary/degree';
 import { identityOf, namesPerson, titlesOf } from '../summary/identity';
-import type { SourcedSentence } from '../tailoring-types';
-import { capitalized, listed, withArticle } from '../wording/sentence-edits';
+import type { Background, SourcedSentence } from '../tailoring-types';
+import { capitalized, listed, withArticle, withoutStop } from '../wording/sentence-edits';
+import { inTurn } from './first-person';
 import type { Case } from './proofs';
 
 const MOST_SKILLS = 5;
@@ -22,12 +23,14 @@ const MOST_SKILLS = 5;
 const LONGEST_NAME = 6;
 const YOUR_ANSWER = 'Your answer to “Why this employer?”';
 
-const claimsNothing = (text: string): SourcedSentence => ({ text, sources: [] });
-const headingOf = ({ title, organization }: Entry): string =>
-  [title, organization].filter(Boolean).join(', ');
+/** One full stop will do after "Inc." */
+const claimsNothing = (text: string): SourcedSentence => ({ text: `${withoutStop(text)}.`, sources: [] });
 const isShort = (name: string): boolean => name.split(' ').length <= LONGEST_NAME;
 const employerOf = ({ organization }: Entry): string =>
   isPlaceholderName(organization) || !isShort(organization) ? '' : organization;
+
+export const jobOf = ({ title, organization }: Entry): string =>
+  [title, !isPlaceholderName(organization) && organization].filter(Boolean).join(', ');
 
 /** The user's reasons, as they gave them. */
 const reasonsIn = (why: string): SourcedSentence[] =>
@@ -36,8 +39,9 @@ const reasonsIn = (why: string): SourcedSentence[] =>
     return { text: /[.!?]["”']?$/.test(sentence) ? sentence : `${sentence}.`, sources: [YOUR_ANSWER] };
   });
 
-export function openingOf({ resume, target, today, meanings }: OfferInput, why: string): SourcedSentence[] {
-  const identity = identityOf(resume, target.title, today, meanings);
+export function openingOf(input: Background, why: string): SourcedSentence[] {
+  const { target, today } = input;
+  const identity = identityOf(input);
   const job = target.title ? `the ${target.title} position` : 'this position';
   const isNow = identity?.roles.some((role) => monthsSince(role, today) === 0);
   const self = identity &&
@@ -45,10 +49,7 @@ export function openingOf({ resume, target, today, meanings }: OfferInput, why: 
       text: `I ${isNow ? 'am' : 'have worked as'} ${withArticle(identity.title)}${identity.years ? `${isNow ? '' : ','} with ${identity.years}` : ''}.`,
       sources: [identity.working],
     };
-  const applying = `I am applying for ${job}${target.company && ` at ${target.company}`}`.replace(
-    /\.?$/,
-    '.',
-  );
+  const applying = `I am applying for ${job}${target.company && ` at ${target.company}`}`;
   return [claimsNothing(applying), ...(self ? [self] : []), ...reasonsIn(why)];
 }
 
@@ -68,14 +69,14 @@ export function sentencesFor({ proofs }: Case, earlier: Case[]): SourcedSentence
     entry,
     earlier.map(({ proofs: [first] }) => first.entry),
   );
-  return proofs.map(({ deed: [subject, rest], sources }, at) => ({
-    text: `${[`${setting}, ${subject}`, `${capitalized(subject)} also`, `In addition, ${subject}`][at]} ${rest}.`,
-    sources: at === 0 ? [headingOf(entry), ...sources] : sources,
+  return proofs.map(({ deed, sources }, at) => ({
+    text: inTurn(deed, at, setting),
+    sources: at === 0 ? [jobOf(entry), ...sources] : sources,
   }));
 }
 
 export function qualificationsOf(
-  input: OfferInput,
+  input: Background,
   { matches }: Offer,
   alreadySaid: string,
 ): SourcedSentence[] {
@@ -87,14 +88,7 @@ export function qualificationsOf(
   const licenses = claims.filter(({ isLicense }) => isLicense).slice(0, MOST_SKILLS);
   const skills = claims.filter(({ isLicense }) => !isLicense).slice(0, MOST_SKILLS);
   const naming = (some: typeof claims, sentence: (names: string) => string): SourcedSentence[] =>
-    some.length > 0
-      ? [
-          {
-            text: sentence(listed(some.map(({ name }) => name))),
-            sources: [...new Set(some.map(({ source }) => source))],
-          },
-        ]
-      : [];
+    some.length > 0 ? [{ text: sentence(namesOf(some)), sources: sourcesOf(some) }] : [];
   return [
     ...naming(skills, (names) => `I also have experience with ${names}, which you ask for.`),
     ...(degree ? [{ ...degree, text: `I hold ${degree.text}.` }] : []),
@@ -103,7 +97,8 @@ export function qualificationsOf(
 }
 
 /** A career break, or else a change of trade, in plain words. None where the resume shows neither. */
-export function turnOf({ resume, target, today, meanings }: OfferInput): SourcedSentence[] {
+export function turnOf(input: Background): SourcedSentence[] {
+  const { resume, target } = input;
   const [away] = entriesOf(resume, 'experience').filter(isCareerBreak);
   if (away?.startDate) {
     const [from, to] = [formatDate(away.startDate), formatDate(away.endDate)];
@@ -111,20 +106,17 @@ export function turnOf({ resume, target, today, meanings }: OfferInput): Sourced
       away.endDate === 'present'
         ? `I have been on a career break since ${from}, and am now returning to work.`
         : `I took a career break ${to && to !== from ? `from ${from} to ${to}` : `in ${from}`}.`;
-    return [{ text, sources: [headingOf(away)] }];
+    return [{ text, sources: [jobOf(away)] }];
   }
-  const identity = identityOf(resume, target.title, today, meanings);
+  const identity = identityOf(input);
   if (!identity || compareTitles(identity.title, target.title) !== 'different') return [];
   const text = `This would be a change of role for me: my background is as ${withArticle(identity.title)}, and the work above is what I would bring to it.`;
   return [{ text, sources: [identity.working] }];
 }
 
-export const farewellOf = ({ target }: OfferInput): SourcedSentence[] => [
+export const farewellOf = ({ target }: Background): SourcedSentence[] => [
   claimsNothing(
-    `I would be glad to talk through any of this, and how it would apply ${target.company ? `at ${target.company}` : 'in this role'}`.replace(
-      /\.?$/,
-      '.',
-    ),
+    `I would be glad to talk through any of this, and how it would apply ${target.company ? `at ${target.company}` : 'in this role'}`,
   ),
   claimsNothing('Thank you for reading my application.'),
 ];

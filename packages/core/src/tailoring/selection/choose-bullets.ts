@@ -1,7 +1,8 @@
+import { tellingStems } from '../../honesty';
 import { countOf } from '../../lists';
 import { hasFigure } from '../../resume';
 import type { Steps } from '../../steps';
-import { isFunctionWord, phraseKey, readLine, tokensOf, wordSet } from '../../text';
+import { phraseKey, readLine, wordSet } from '../../text';
 import { findTerms } from '../../vocabulary';
 import type { Change } from '../tailoring-types';
 import type { CutReason, Cutter } from './cuts';
@@ -22,11 +23,8 @@ const MOST_LINES = 12;
 const OLD = 5;
 const SAME_WORDS = 0.8;
 
-const stemsOf = (text: string): string[] =>
-  tokensOf(text).flatMap(({ key, stem }) => (isFunctionWord(key) ? [] : stem));
-
 function repeats(line: WeighedLine, better: WeighedLine): boolean {
-  const [own, said] = [stemsOf(line.text), stemsOf(better.text)];
+  const [own, said] = [tellingStems(line.text), tellingStems(better.text)];
   const shared = countOf(own, (stem) => said.includes(stem));
   return shared >= own.length * (hasFigure(line.text) ? 1 : SAME_WORDS) && own.length > 1;
 }

@@ -1,11 +1,11 @@
-import type { Meanings, TermMatch } from '../../evidence';
+import type { TermMatch } from '../../evidence';
+import { tellingStems } from '../../honesty';
 import { addTo, mean, sumOf } from '../../lists';
-import type { Target } from '../../posting';
-import { isCareerBreak, isWorkSection, type Entry, type Line, type Resume } from '../../resume';
+import { isCareerBreak, isWorkSection, type Entry, type Line } from '../../resume';
 import { monthsSince } from '../../scoring';
 import { mapInSteps, stretch, withoutProgress, type Steps } from '../../steps';
-import { tokensOf } from '../../text';
 import { compareTitles, lookUp } from '../../vocabulary';
+import type { Background } from '../tailoring-types';
 import { relevanceTo } from './relevance';
 import { strengthOf } from './strength';
 
@@ -40,14 +40,6 @@ export interface Scales {
   looseLines: WeighedLine[];
 }
 
-interface ScalesInput {
-  resume: Resume;
-  target: Target;
-  matches: TermMatch[];
-  today: string;
-  meanings: Meanings;
-}
-
 const FOR_TERMS = { required: 0.1, other: 0.06, most: 0.22 };
 const A_KNOWN_SKILL = 0.15;
 const LIKE_TITLE = 0.45;
@@ -61,7 +53,13 @@ const termBonus = (terms: TermMatch[]): number =>
   );
 
 /** Weighs lines and jobs for one posting. */
-export function* scalesFor({ resume, target, matches, today, meanings }: ScalesInput): Steps<Scales> {
+export function* scalesFor({
+  resume,
+  target,
+  matches,
+  today,
+  meanings,
+}: Background & { matches: TermMatch[] }): Steps<Scales> {
   const { ofLine: relevanceOf, ofName } = relevanceTo(target, meanings);
   const termsAt = new Map<string, TermMatch[]>();
   for (const match of matches)
@@ -129,9 +127,7 @@ export function bestOfEach<Item extends { weight: number }>(
 ): Item[] {
   const said = new Set<string>();
   return bestFirst(items).filter((item) => {
-    const key = tokensOf(textOf(item))
-      .map(({ stem }) => stem)
-      .join(' ');
+    const key = tellingStems(textOf(item)).join(' ');
     return !said.has(key) && said.add(key);
   });
 }

@@ -3,6 +3,7 @@ import { countOf } from '../../lists';
 import { hasCapital, isActionNoun, phraseKey, tokensOf } from '../../text';
 import { findTerms, lookUp } from '../../vocabulary';
 import { inMidSentence, readsAsName } from '../wording/posting-wording';
+import { listed } from '../wording/sentence-edits';
 
 /** A skill that the resume shows, named as a summary would name it. */
 export interface Claim {
@@ -14,6 +15,9 @@ export interface Claim {
   isWork: boolean;
   isLicense: boolean;
 }
+
+export const namesOf = (claims: Claim[]): string => listed(claims.map(({ name }) => name));
+export const sourcesOf = (claims: Claim[]): string[] => [...new Set(claims.map(({ source }) => source))];
 
 const ANSWERED = 'Your answer';
 

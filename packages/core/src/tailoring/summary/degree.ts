@@ -1,24 +1,15 @@
-import type { Meanings } from '../../evidence';
 import { maxBy } from '../../lists';
-import type { Target } from '../../posting';
 import { findDegreeNames } from '../../requirements';
-import { entriesOf, type Resume } from '../../resume';
+import { entriesOf } from '../../resume';
 import { relevanceTo } from '../selection/relevance';
-import type { SourcedSentence } from '../tailoring-types';
+import type { Background, SourcedSentence } from '../tailoring-types';
 import { withArticle } from '../wording/sentence-edits';
 
 const NEAR_ENOUGH = 0.3;
 const SUBJECT = /^\s*(?:degree)?\s*(?:in |[,:–-] ?)(\p{Lu}[\p{L}&/ ]{2,45})$/u;
 
-interface DegreeInput {
-  resume: Resume;
-  target: Target;
-  today: string;
-  meanings: Meanings;
-}
-
 /** "a B.S. in Biology": a finished degree in a subject that bears on the posting. */
-export function degreeOf({ resume, target, today, meanings }: DegreeInput): SourcedSentence | undefined {
+export function degreeOf({ resume, target, today, meanings }: Background): SourcedSentence | undefined {
   const degrees = entriesOf(resume, 'education').flatMap(({ title, endDate, endWritten }) => {
     const [degree] = findDegreeNames(title);
     const subject = degree?.start === 0 && SUBJECT.exec(title.slice(degree.end))?.[1];

@@ -1,4 +1,3 @@
-import type { Meanings } from '../../evidence';
 import { counted, maxBy } from '../../lists';
 import { isPartialWork } from '../../requirements';
 import { linesOf, rolesOf, yearsOfWork, type Entry, type Resume } from '../../resume';
@@ -6,6 +5,7 @@ import { monthsSince } from '../../scoring';
 import { isAcronym, isActionNoun, isPlural, tokensOf, wordKeysOf } from '../../text';
 import { cleanTitle, compareTitles, LEVELS, titleLikeness } from '../../vocabulary';
 import { isOrdinaryWord } from '../../vocabulary/wording';
+import type { Background } from '../tailoring-types';
 import { capitalized } from '../wording/sentence-edits';
 
 /** What the person truly is, in the words nearest the posting's. */
@@ -73,18 +73,13 @@ function statedYears(resume: Resume): number {
   return Math.max(0, ...[...text.matchAll(/\b(\d\d?)\+? years/gi)].map(([, years]) => Number(years)));
 }
 
-export function identityOf(
-  resume: Resume,
-  wanted: string,
-  today: string,
-  meanings: Meanings,
-): Identity | undefined {
+export function identityOf({ resume, target, today, meanings }: Background): Identity | undefined {
   const held = rolesOf(resume).flatMap((entry) => titlesOf(entry).map((title) => ({ entry, title })));
   const nearest = maxBy(
     held,
     ({ entry, title }) =>
-      CLOSENESS[compareTitles(title, wanted)] +
-      meanings.similarity(title, wanted) / 2 -
+      CLOSENESS[compareTitles(title, target.title)] +
+      meanings.similarity(title, target.title) / 2 -
       (LOST_PER_YEAR * (monthsSince(entry, today) ?? 0)) / 12,
   );
   if (!nearest) return undefined;

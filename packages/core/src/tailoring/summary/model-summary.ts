@@ -1,7 +1,7 @@
-import { dropsFigure } from '../../honesty';
+import { dropsFigure, tellingStems } from '../../honesty';
 import { countOf, maxBy, sumOf } from '../../lists';
 import { sentencesOf } from '../../resume';
-import { isFunctionWord, tokensOf } from '../../text';
+import { tokensOf } from '../../text';
 import type { SourcedSentence } from '../tailoring-types';
 import { plainnessOf } from '../wording/choose-lines';
 import { isGarbled } from '../wording/worth-offering';
@@ -10,15 +10,12 @@ const WORDS = { fewest: 20, most: 70 };
 const MOST_SENTENCES = 4;
 const SHARED_WORDS = 2;
 
-const stemsOf = (text: string): Set<string> =>
-  new Set(tokensOf(text).flatMap(({ key, stem }) => (isFunctionWord(key) ? [] : stem)));
-
 /** Gives each sentence of a model's wording the sources of our sentences that it draws on. */
 export function withSources(wording: string, ours: SourcedSentence[]): SourcedSentence[] {
   return sentencesOf(wording).map(({ text }) => {
-    const stems = stemsOf(text);
+    const stems = tellingStems(text);
     const shared = (sentence: SourcedSentence) =>
-      countOf([...stemsOf(sentence.text)], (stem) => stems.has(stem));
+      countOf([...new Set(tellingStems(sentence.text))], (stem) => stems.includes(stem));
     const nearest = maxBy(ours, shared);
     const drawnOn = ours.filter((sentence) => sentence === nearest || shared(sentence) >= SHARED_WORDS);
     return { text, sources: [...new Set(drawnOn.flatMap(({ sources }) => sources))] };

@@ -1,24 +1,19 @@
-import type { Meanings, TermMatch } from '../../evidence';
-import type { Target } from '../../posting';
-import { hasFigure, skillsOf, type Line, type Resume } from '../../resume';
+import type { TermMatch } from '../../evidence';
+import { hasFigure, skillsOf, type Line } from '../../resume';
 import { mapInSteps, type Steps } from '../../steps';
 import { relevanceTo } from '../selection/relevance';
 import { withoutScraps } from '../selection/split';
 import { bestFirst, bestOfEach, type Scales } from '../selection/weigh';
-import type { Change, SourcedSentence } from '../tailoring-types';
+import type { Background, Change, SourcedSentence } from '../tailoring-types';
 import type { Draft } from '../wording/drafts';
-import { capitalized, listed } from '../wording/sentence-edits';
+import { capitalized } from '../wording/sentence-edits';
 import { achievementIn } from './achievements';
-import { claimsIn, distinct, provenClaims, type Claim } from './claims';
+import { claimsIn, distinct, namesOf, provenClaims, sourcesOf, type Claim } from './claims';
 import { degreeOf } from './degree';
 import { identityOf, type Identity } from './identity';
 
-export interface SummaryInput {
-  resume: Resume;
-  target: Target;
+export interface SummaryInput extends Background {
   matches: TermMatch[];
-  today: string;
-  meanings: Meanings;
   scales: Scales;
   /** The lines that stay. */
   drafts: Map<string, Draft>;
@@ -34,9 +29,6 @@ const LOST = { perYear: 0.04, perCharacter: 0.002 };
 
 const wordsIn = (sentences: SourcedSentence[]): number =>
   sentences.reduce((count, { text }) => count + text.split(/[^\p{L}\p{N}]+/u).length - 1, 0);
-
-const namesOf = (claims: Claim[]): string => listed(claims.map(({ name }) => name));
-const sourcesOf = (claims: Claim[]): string[] => [...new Set(claims.map(({ source }) => source))];
 
 function opening(identity: Identity | undefined, work: Claim[]): SourcedSentence | undefined {
   const sources = [...(identity ? [identity.working] : []), ...sourcesOf(work)];
@@ -105,8 +97,7 @@ export function summaryChange(sentences: SourcedSentence[], old: Line[]): Change
 
 /** Who the person is, the best thing that they have done for this posting's purposes, and what else they bring. */
 export function* writeSummary(input: SummaryInput): Steps<SourcedSentence[]> {
-  const { resume, target, today, meanings } = input;
-  const identity = identityOf(resume, target.title, today, meanings);
+  const identity = identityOf(input);
   // "Including" may only name what was done in the jobs whose years are counted.
   const counted =
     identity?.years && new Set(identity.roles.flatMap(({ bullets }) => bullets.map(({ id }) => id)));

@@ -1,6 +1,5 @@
-import { dropsFigure, PLACEHOLDER } from '../../honesty';
-import { countOf } from '../../lists';
-import { isFunctionWord, readLine, tokensOf } from '../../text';
+import { dropsFigure, PLACEHOLDER, tellingStems } from '../../honesty';
+import { readLine, tokensOf } from '../../text';
 import { plainnessOf } from './choose-lines';
 import { keepsWordings, termsWonBy, type Draft } from './drafts';
 import { replaced, withoutStop } from './sentence-edits';
@@ -17,9 +16,11 @@ const BLEMISHES = [
 ];
 const LENGTH = { least: 0.5, most: 1.35, slack: 30 };
 
+const countIn = (text: string, mark: string): number => text.split(mark).length - 1;
+
 export function isGarbled(source: string, rewrite: string): boolean {
   const count = (text: string, pattern: RegExp) => text.replace(PLACEHOLDER, 'x').match(pattern)?.length ?? 0;
-  const unpaired = (text: string) => Math.abs(count(text, /\(/g) - count(text, /\)/g));
+  const unpaired = (text: string) => Math.abs(countIn(text, '(') - countIn(text, ')'));
   return (
     unpaired(rewrite) > unpaired(source) ||
     BLEMISHES.some((blemish) => count(rewrite, blemish) > count(source, blemish))
@@ -30,7 +31,7 @@ export function isGarbled(source: string, rewrite: string): boolean {
 const ROOT = 4;
 
 const repeatsIn = (text: string): number => {
-  const stems = tokensOf(text).flatMap(({ key, stem }) => (isFunctionWord(key) ? [] : stem.slice(0, ROOT)));
+  const stems = tellingStems(text).map((stem) => stem.slice(0, ROOT));
   return stems.length - new Set(stems).size;
 };
 
@@ -69,10 +70,9 @@ export function improves(draft: Draft, rewrite: string): boolean {
     rewrite.length >= LENGTH.least * plain.length &&
     rewrite.length <= LENGTH.most * plain.length + LENGTH.slack;
   if (!isSound || !readLine(rewrite).opening || !isInVoice(rewrite, draft) || rewrite === text) return false;
-  const bracketsIn = (line: string) => countOf([...line], (mark) => mark === '(');
   return (
     termsWonBy(draft, rewrite).length > termsWonBy(draft, text).length ||
-    (draft.wanted.length > 0 && bracketsIn(rewrite) < bracketsIn(text)) ||
+    (draft.wanted.length > 0 && countIn(rewrite, '(') < countIn(text, '(')) ||
     plainnessOf(rewrite) < plainnessOf(text)
   );
 }
