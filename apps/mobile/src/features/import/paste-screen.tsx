@@ -2,8 +2,8 @@ import { counted } from '@honest-resume/core/lists';
 import { PASTE_LIMITS } from '@honest-resume/core/pages';
 import { router } from 'expo-router';
 import { useEffect } from 'react';
-import { loadEngine } from '@/on-demand';
 import { useDraft } from '@/storage/use-draft';
+import { ProgressBar } from '@/ui/bar';
 import { Button } from '@/ui/button';
 import { messageOf } from '@/ui/error-notice';
 import { Field } from '@/ui/field';
@@ -13,6 +13,7 @@ import { Screen } from '@/ui/screen';
 import { useJob } from '@/ui/use-job';
 import { ImportError } from '../resume/import-error';
 import { NotAResume, useAddResume } from '../resume/use-add-resume';
+import { parsePaste } from './parse-in-turns';
 import { prepareParser } from './prepare-parser';
 
 export function PasteScreen() {
@@ -26,8 +27,8 @@ export function PasteScreen() {
     router.replace(`/resume/${resumeId}/edit`);
   }
   const read = useJob({
-    work: async (rawText: string) =>
-      addResume({ kind: 'paste', rawText, parsed: (await loadEngine()).parsePasted(rawText) }),
+    work: async (rawText: string, signal, onProgress) =>
+      addResume({ kind: 'paste', rawText, parsed: await parsePaste(rawText, { signal, onProgress }) }),
     onResult: open,
   });
   const isInDoubt = read.error instanceof NotAResume;
@@ -39,6 +40,7 @@ export function PasteScreen() {
       footer={
         <>
           {isInDoubt && <ImportError error={read.error} onCreated={open} />}
+          <ProgressBar progress={read.progress} />
           <Button kind="primary" label="Continue" busy={read.isPending} onPress={() => read.start(text)} />
         </>
       }
