@@ -25,7 +25,7 @@ export interface RecognizedPicture {
   words: RecognizedWord[];
 }
 
-/** Tesseract's name for each language that a resume is read in. */
+/** The ISO 639-3 code, which Tesseract uses, of each language that a resume is read in. */
 export const RECOGNITION_LANGUAGES = { en: 'eng', es: 'spa', fr: 'fra', de: 'deu', pt: 'por' } as const;
 export type RecognitionLanguage = keyof typeof RECOGNITION_LANGUAGES;
 

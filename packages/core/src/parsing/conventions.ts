@@ -1,7 +1,7 @@
 import type { Pages } from '../pages';
 import { writesDayFirst } from '../resume';
 import type { Row } from './layout/rows';
-import { leadingsOf } from './sections/wrapping';
+import { leadingsOf } from './paragraphs/wrapping';
 import { breaksAWord } from './words/line-ends';
 
 /** What holds for the whole document. */

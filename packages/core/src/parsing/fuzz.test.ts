@@ -49,7 +49,8 @@ function expectSound({ resume, sources, marks }: ParsedResume) {
   expect(new Set(ids).size).toBe(ids.length);
   for (const { repair } of marks.slice(0, 3))
     if (repair) resumeSchema.parse(applyRepair(resume, repair, () => 'new'));
-  for (const { box } of Object.values(sources)) expect(Object.values(box).every(Number.isFinite)).toBe(true);
+  const measures = Object.values(sources).flatMap(({ box }) => Object.values(box));
+  expect(measures.every(Number.isFinite)).toBe(true);
 }
 
 it('makes a sound resume of any text', () => {

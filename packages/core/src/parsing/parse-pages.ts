@@ -14,15 +14,15 @@ import { findMarks } from './marks/find-marks';
 import { looksLikeResume } from './marks/looks-like-resume';
 import { markAt } from './marks/mark';
 import { sourceMarks } from './marks/source-marks';
+import type { Paragraph } from './paragraphs/paragraphs';
 import type { ParsedResume } from './parsed-resume';
 import { Recorder } from './recorder';
 import { inferSections } from './sections/infer-sections';
-import type { Paragraph } from './sections/paragraphs';
-import { readProjectForms } from './sections/project-forms';
 import { readSection } from './sections/read-section';
-import { readSideBySide } from './sections/side-by-side';
 import { splitSections, type SectionRows } from './sections/split-sections';
-import { readTable } from './sections/table';
+import { readProjectForms } from './tables/project-forms';
+import { readSideBySide } from './tables/side-by-side';
+import { readTable } from './tables/table';
 
 const isPreamble = ({ heading, kind }: SectionRows): boolean => !heading && !kind;
 const asRead = ({ text, mark }: Row): string => (mark === 'bullet' ? `• ${text}` : text);
@@ -57,6 +57,7 @@ function unheadedSection(kind: 'summary' | 'other', paragraphs: Paragraph[], rec
 /** Reads positioned text as a resume: runs → rows → columns → sections → entries → fields. */
 export function* parsePagesInSteps(pages: Pages): Steps<ParsedResume> {
   const recorder = new Recorder();
+  yield 0;
   const reading = yield* stretch(0, 0.2, readFlows(pages));
   const allRows = flatMap(reading.flows, (rows) => rows);
   const readingOrder = allRows.map(asRead);

@@ -1,4 +1,4 @@
-import { linesOf, type Resume, type SectionKind } from '../resume';
+import { linesOf, SECTIONS, type Resume, type SectionKind } from '../resume';
 
 /** A piece of a resume that may name a degree or a license. */
 export interface Credential {
@@ -19,7 +19,7 @@ export function credentialsOf(resume: Resume, today: string): Credential[] {
     isPending: isFuture || PENDING.test(text),
   });
   const entries = resume.sections
-    .filter(({ kind }) => kind === 'education' || kind === 'certificates' || kind === 'other')
+    .filter(({ kind }) => SECTIONS[kind].listsCredentials)
     .flatMap(({ kind, entries }) =>
       entries.flatMap(({ title, organization, location, endDate, bullets }) => {
         const isFuture =

@@ -1,5 +1,12 @@
 // Reads the quantity that starts at a piece, with its unit.
-import { CURRENCIES, MEASURES, MULTIPLE_WORDS, ORDINAL_WORDS, SCALE_WORDS, TIME_UNITS } from './figure-words';
+import {
+  CURRENCIES,
+  MEASURES,
+  MULTIPLE_WORDS,
+  ORDINAL_WORDS,
+  SCALE_WORDS,
+  TIME_UNITS,
+} from './languages/en/figure-words';
 import { continuesName, isNameOrDate } from './number-names';
 import { isDigits, pastHyphen, readFraction, readNumeral, scaled, textAt } from './numerals';
 import type { AmountKind, Numeral, Piece } from './numerals';

@@ -1,6 +1,11 @@
 import { lazy, memoizeLines } from '../text/memoize';
 import { readQuantity, type Quantity, type Reading } from './figure-readings';
-import { QUALIFIERS_AFTER, QUALIFIERS_BEFORE, quantityWords, type Qualifier } from './figure-words';
+import {
+  QUALIFIERS_AFTER,
+  QUALIFIERS_BEFORE,
+  quantityWords,
+  type Qualifier,
+} from './languages/en/figure-words';
 import { namedFormLength } from './number-names';
 import { isDigits, piecesOf, textAt, type Piece } from './numerals';
 

@@ -7,7 +7,7 @@ export * from './dates';
 export * from './periods';
 export * from './headings';
 export * from './figures';
-export { DENOMINATORS, ORDINAL_WORDS } from './figure-words';
+export { DENOMINATORS, ORDINAL_WORDS } from './languages/en/figure-words';
 export * from './sentences';
 export * from './name-parts';
 export * from './regions';

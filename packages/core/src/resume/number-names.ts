@@ -1,5 +1,5 @@
 // Tells the numbers that name something (a date, a version, S3, 401(k)) from those that count something.
-import { LABELS, LINKING_WORDS, SET_PHRASE_ENDS, WEAK_LABELS } from './figure-words';
+import { LABELS, LINKING_WORDS, SET_PHRASE_ENDS, WEAK_LABELS } from './languages/en/figure-words';
 import { isMonthName } from './months';
 import { isDigits, pastHyphen, textAt, type Piece } from './numerals';
 

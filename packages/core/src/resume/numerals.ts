@@ -1,4 +1,4 @@
-import { DENOMINATORS, NUMBER_WORDS, SCALE_LETTERS, SCALE_WORDS } from './figure-words';
+import { DENOMINATORS, NUMBER_WORDS, SCALE_LETTERS, SCALE_WORDS } from './languages/en/figure-words';
 
 /** A run of digits, a run of letters, or one mark. */
 export interface Piece {

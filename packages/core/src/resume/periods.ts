@@ -88,30 +88,19 @@ function periodFrom(text: string, from: DateMention, next: DateMention | undefin
     const year = from.year ?? next.year - Number((from.month ?? 0) > (next.month ?? 12));
     return rangeOf(from.start, next.end, dateOf(year, from.month), dateOf(next.year, next.month));
   }
-  // "2016 May – Nov".
-  const isYearFirst = text.startsWith(String(from.year), from.start);
-  if (
-    mark &&
-    !between &&
-    isYearFirst &&
-    from.year &&
-    from.month &&
-    next?.month &&
-    !next.year &&
-    next.month > from.month
-  )
-    return rangeOf(from.start, next.end, dateOf(from.year, from.month), dateOf(from.year, next.month));
-  // A dash can be lost in copying.
-  if (
-    between === ' ' &&
-    !mark &&
-    from.year &&
-    from.month &&
-    next?.year &&
-    next.month &&
-    next.year >= from.year
-  )
-    return rangeOf(from.start, next.end, dateOf(from.year, from.month), dateOf(next.year, next.month));
+  if (from.year && from.month && next?.month) {
+    // "2016 May – Nov".
+    const sharesYear =
+      mark &&
+      !between &&
+      !next.year &&
+      next.month > from.month &&
+      text.startsWith(String(from.year), from.start);
+    const lostItsDash = between === ' ' && !mark && (next.year ?? -Infinity) >= from.year;
+    const endDate = dateOf(next.year ?? from.year, next.month);
+    if (sharesYear || lostItsDash)
+      return rangeOf(from.start, next.end, dateOf(from.year, from.month), endDate);
+  }
   if (!from.year) return undefined;
   const present = presentLength(after, mark);
   if (present) return rangeOf(from.start, from.end + present, dateOf(from.year, from.month), 'present');

@@ -25,6 +25,8 @@ interface SectionTraits {
   isWork: boolean;
   /** Its entries are posts held at an organization. */
   isPost: boolean;
+  /** A degree or a license that it names is one that the person holds. */
+  listsCredentials: boolean;
   entry: EntryWords;
 }
 
@@ -32,13 +34,14 @@ const LINES = {
   holds: 'lines',
   isWork: false,
   isPost: false,
+  listsCredentials: true,
   entry: { noun: 'entry', title: 'Title', organization: 'Organization' },
 } as const;
-const POSTS = { holds: 'entries', isWork: true, isPost: true } as const;
+const POSTS = { holds: 'entries', isWork: true, isPost: true, listsCredentials: false } as const;
 
 /** What each kind of section is. Its headings are in each language's folder. */
 export const SECTIONS: Record<SectionKind, SectionTraits> = {
-  summary: LINES,
+  summary: { ...LINES, listsCredentials: false },
   experience: { ...POSTS, entry: { noun: 'role', title: 'Job title', organization: 'Employer' } },
   projects: {
     ...POSTS,
@@ -52,6 +55,6 @@ export const SECTIONS: Record<SectionKind, SectionTraits> = {
     entry: { noun: 'school', title: 'Degree or course', organization: 'School' },
   },
   certificates: LINES,
-  skills: { ...LINES, holds: 'skills' },
+  skills: { ...LINES, holds: 'skills', listsCredentials: false },
   other: LINES,
 };

@@ -81,7 +81,7 @@ function passagesOf({ contact, headline, seeking = '', sections }: Resume): Pass
 const tellsOfCredential = ({ text, section }: Passage): boolean =>
   findTerms(text).some(({ term }) => term.kind === 'licence') ||
   tokensOf(text).some(isCredential) ||
-  ['certificates', 'education', 'other'].includes(section?.kind ?? 'other');
+  SECTIONS[section?.kind ?? 'other'].listsCredentials;
 
 export function* indexOriginal(resume: Resume, today: string): Steps<Original> {
   const passages = passagesOf(resume);

@@ -1,5 +1,5 @@
 import type { Contact } from '../../resume';
-import { anyIn, isOneOf } from '../languages';
+import { anyIn, isOneOf, mentions } from '../languages';
 import type { Cell } from '../layout/cells';
 import type { Recorder } from '../recorder';
 import { hasWords } from '../words/letters';
@@ -41,7 +41,7 @@ export class Collector {
   /** Takes the details out of one part of a line, and returns what is left. */
   take(part: string, cell: Cell): string {
     let rest = this.takeLinks(this.takeField('email', part, cell));
-    if (!/\bfax\b/i.test(rest) && !OTHER_NUMBER.test(rest.replace(LABEL, '')))
+    if (!mentions(rest, 'faxLabels') && !OTHER_NUMBER.test(rest.replace(LABEL, '')))
       rest = this.takeField('phone', rest, cell);
     if (!rest || this.takeHiddenLink(rest)) return '';
     const unlabeled = trimMarks(rest.replace(LABEL, ''));

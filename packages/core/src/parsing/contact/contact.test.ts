@@ -110,3 +110,7 @@ it('finds addresses that only the hyperlinks hold', () => {
   ]).resume;
   expect(contact).toMatchObject({ email: 'noor@example.com', links: ['linkedin.com/in/noor-v'] });
 });
+
+it.each(['98A, Chandra Nagar', 'Present Address', 'CURRICULUM – VITAE'])('takes %j for no headline', (line) =>
+  expect(parseTop(`Noor Vesterholt\n${line}\nnoor@example.com`).resume.headline).toBe(''),
+);

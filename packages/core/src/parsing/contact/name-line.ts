@@ -1,5 +1,5 @@
 // The ways in which a person's name shares its line with other things.
-import { anyIn } from '../languages';
+import { anyIn, opensWith } from '../languages';
 import type { Cell } from '../layout/cells';
 import { isHeadingText } from '../words/headings';
 import { namesWork, wordsOf } from '../words/names';
@@ -21,7 +21,7 @@ export interface NameLine {
 export const LONGEST_NAME = 50;
 
 const LEAD_IN = new RegExp(
-  `^(?:${anyIn('nameLabels')} ?:|${anyIn('documentNames')}(?: ${anyIn('afterDocumentNames')} | ?[:–—-]|(?<=vitae) )|(?:hi|hello),? I['’]?m) *`,
+  `^(?:${anyIn('nameLabels')} ?:|${anyIn('documentNames')}(?: ${anyIn('of')} | ?[:–—-]|(?<=vitae) )|(?:hi|hello),? I['’]?m) *`,
   'i',
 );
 /** A separator, a bracket, an address, a number, or a comma other than that of "Jr." */
@@ -34,7 +34,7 @@ const NAME_SHAPE = /^[\p{L}\p{M}][\p{L}\p{M}.'’,-]*(?: [\p{L}\p{M}.'’,-]+){0
 const LETTERS_AFTER = /^(?:, (?:\p{Lu}[\p{Lu}.-]{1,8}|\p{Lu}\p{Ll}{1,2}\.?\p{Lu}?\.?))+(?=$| [|•·–—-])/u;
 
 /** "Ann Lee RN", with no comma. */
-const BARE_LETTERS = /(?<=^\S+ \S*\p{Ll}) (\p{Lu}{2,4})(?=,|$)/u;
+const BARE_LETTERS = /^(\S+ \S*\p{Ll}) (\p{Lu}{2,4})(?=,|$)/u;
 
 const isCredential = (letters: string): boolean =>
   wordsOf(letters).some(({ isRole, isDegree }) => isRole || isDegree);
@@ -59,7 +59,9 @@ export function readNameLine({ text: whole, lead }: Cell): NameLine | undefined 
   const announced = whole
     .replace(LEAD_IN, '')
     .replace(/['’]s (?:CV|r[ée]sum[ée])$/i, '')
-    .replace(BARE_LETTERS, (all, letters: string) => (isCredential(letters) ? `,${all}` : all));
+    .replace(BARE_LETTERS, (all, name: string, letters: string) =>
+      isCredential(letters) ? `${name}, ${letters}` : all,
+    );
   const other = OTHER_NAME.exec(announced) ?? LAST_NICKNAME.exec(announced);
   const opening = other?.[1] ?? '';
   const otherName = other?.[2] ?? '';
@@ -72,7 +74,7 @@ export function readNameLine({ text: whole, lead }: Cell): NameLine | undefined 
   const letters = LETTERS_AFTER.exec(line.slice(name.length))?.[0] ?? '';
   const rest = trimMarks(line.slice(name.length + letters.length));
   // A name given with its title is given in full form, and stays so.
-  const isFullForm = /^(?:Dr|Prof)\b/i.test(name);
+  const isFullForm = opensWith(name, 'honorifics');
   const plain = isFullForm ? name + letters : name;
   const text = plain.startsWith(opening) ? opening + otherName + plain.slice(opening.length) : plain;
   return { text, plain, credentials: isFullForm ? '' : letters.slice(', '.length), rest, line };

@@ -1,8 +1,8 @@
 import { flatMap } from '../../lists';
 import type { Conventions } from '../conventions';
-import { mentions } from '../languages';
+import { mentions, opensWith } from '../languages';
 import type { Row } from '../layout/rows';
-import { paragraphsOf, type Paragraph } from '../sections/paragraphs';
+import { paragraphsOf, type Paragraph } from '../paragraphs/paragraphs';
 import { capitalizedShare } from '../words/letters';
 import { isLikelyTitle } from '../words/names';
 
@@ -18,7 +18,7 @@ const LONGEST_HEADLINE = 160;
 const NO_HEADLINE = /^\d|\d{4}|@|:|^\S+$(?<!^\p{Lu}\p{L}+)/u;
 
 const isProse = ({ text }: Paragraph): boolean =>
-  text.startsWith('Seeking ') ||
+  opensWith(text, 'summaryStarts') ||
   ((text.length > LONGEST_PHRASE || (text.length > 40 && text.endsWith('.'))) &&
     capitalizedShare(text) < 0.6);
 

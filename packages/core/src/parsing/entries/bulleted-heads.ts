@@ -1,3 +1,4 @@
+import { headPeriodsOf } from '../fields/head-text';
 import { lookAlike, revised } from '../layout/cells';
 import { firstCellOf, rowOf, type Row } from '../layout/rows';
 import { hasRange, periodsOf } from '../words/dates';
@@ -5,7 +6,6 @@ import { readJobSentence } from '../words/job-sentence';
 import { capitalizedShare } from '../words/letters';
 import { isTitle } from '../words/names';
 import { opensWithVerb } from '../words/verbs';
-import { headPeriodsOf } from './head-text';
 import { FIELD_LABEL } from './labels';
 import type { Reader } from './reader';
 

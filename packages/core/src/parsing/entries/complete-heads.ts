@@ -1,11 +1,11 @@
 // An entry's title or organization may have been taken for the start of its description.
 import { flatMap } from '../../lists';
+import type { Fields } from '../fields/fields';
 import { lookAlike, type Cell } from '../layout/cells';
 import { hasDate, isMostlyDate } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
 import { isTitle } from '../words/names';
 import { opensWithVerb, subjectOf } from '../words/verbs';
-import type { Fields } from './fields';
 import type { EntryLines } from './group-entries';
 import type { JudgedLine } from './head-lines';
 import { LIST_LABEL } from './labels';

@@ -1,8 +1,9 @@
 import { commonest, countOf, flatMap } from '../../lists';
 import { mayHoldDate, namesCareerBreak, type Period } from '../../resume';
+import { headPeriodsOf, isAside } from '../fields/head-text';
 import { closesWith, mentions } from '../languages';
 import { styleOf } from '../layout/cells';
-import type { Paragraph } from '../sections/paragraphs';
+import type { Paragraph } from '../paragraphs/paragraphs';
 import { when } from '../when';
 import { shareOf } from '../words/dates';
 import { readJobSentence } from '../words/job-sentence';
@@ -11,7 +12,6 @@ import { CERTAIN, hasPlaceholder, isLikelyOrganization, isLikelyTitle, wordsOf }
 import { labelOf, namesIn } from '../words/punctuation';
 import { isLink } from '../words/reach';
 import { opensWithVerb } from '../words/verbs';
-import { headPeriodsOf, isAside } from './head-text';
 import { FIELD_LABEL, LIST_LABEL } from './labels';
 import type { Reader } from './reader';
 

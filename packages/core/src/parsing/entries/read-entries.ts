@@ -1,28 +1,28 @@
 import { withDate, type Entry, type EntryDates, type Section } from '../../resume';
 import { finish, mapInSteps, withoutProgress, type Steps } from '../../steps';
+import { assignFields, type Fields } from '../fields/fields';
+import { readHead, type Piece } from '../fields/pieces';
+import { withSubjects } from '../fields/subjects';
 import { mentions } from '../languages';
 import { readFlows } from '../layout/flows';
 import type { Row } from '../layout/rows';
 import { degreeDoubts, headDoubts, oddJobDoubts, seamDoubts, type ReadJob } from '../marks/doubts';
+import { linesFrom } from '../paragraphs/lines';
+import { paragraphOf, paragraphsOf, type Paragraph } from '../paragraphs/paragraphs';
 import { Recorder } from '../recorder';
-import { linesFrom } from '../sections/lines';
-import { paragraphOf, paragraphsOf, type Paragraph } from '../sections/paragraphs';
+import { readBulletColumns } from '../tables/bullet-columns';
+import { liftMargins } from '../tables/margins';
+import { joinWrappedDates } from '../tables/wrapped-dates';
 import { pagesFromText } from '../text-pages';
 import { readsAsSentence } from '../words/letters';
 import { isLink } from '../words/reach';
-import { readBulletColumns } from './bullet-columns';
 import { unmarkHeads } from './bulleted-heads';
 import { completeHeads, withNamesFromBody } from './complete-heads';
-import { assignFields, type Fields } from './fields';
 import { groupEntries, type EntryLines } from './group-entries';
 import { judgeLines } from './head-lines';
 import { isPostDetail, joinLabel, LIST_LABEL } from './labels';
-import { liftMargins } from './margins';
-import { readHead, type Piece } from './pieces';
 import { readerFor, type Reader } from './reader';
 import { splitRunIns } from './run-ins';
-import { withSubjects } from './subjects';
-import { joinWrappedDates } from './wrapped-dates';
 
 const LONGEST_REMARK = 70;
 

@@ -3,7 +3,7 @@ import { mayHoldDate } from '../../resume';
 import { revised } from '../layout/cells';
 import type { Mark } from '../layout/marks';
 import { rowOf } from '../layout/rows';
-import { paragraphOf, type Paragraph } from '../sections/paragraphs';
+import { paragraphOf, type Paragraph } from '../paragraphs/paragraphs';
 import { hasDate, periodsOf } from '../words/dates';
 import { readJobSentence } from '../words/job-sentence';
 import { capitalizedShare } from '../words/letters';

@@ -1,12 +1,12 @@
 import { flatMap, maxBy } from '../../lists';
-import { when } from '../when';
+import { isAside } from '../fields/head-text';
 import { lookAlike } from '../layout/cells';
+import { when } from '../when';
 import { periodsOf } from '../words/dates';
 import { CERTAIN, hasPlaceholder, TEMPLATE_NAME } from '../words/names';
 import { isPlace, isStreetAddress } from '../words/places';
 import { isLink } from '../words/reach';
 import { textsOf, type JudgedLine } from './head-lines';
-import { isAside } from './head-text';
 import { FIELD_LABEL } from './labels';
 import type { Reader } from './reader';
 

@@ -243,6 +243,12 @@ it.each([
     [at(40, 100, 'Certi\0ed the o\0ce work\0ow for sta\0')],
     'Certified the office workflow for staff',
   ],
+  [
+    'rarer ligatures without letters',
+    [at(40, 100, 'So\0ware for \0ve marke\0ng and sta\0ng opera\0ons')],
+    'Software for five marketing and staffing operations',
+  ],
+  ['a page number in German', [at(40, 100, 'Koch'), at(40, 400, 'Seite 1 von 2')], 'Koch'],
   ['accents apart from their letters', [at(40, 100, 'Jos´e M¨uller')], 'José Müller'],
 ])('sees through %s', (_, runs, text) => expect(parsePages([page(runs)]).readingOrder).toEqual([text]));
 

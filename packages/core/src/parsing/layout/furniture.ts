@@ -1,6 +1,6 @@
 // Furniture is what a page carries apart from its text: page numbers, running heads and feet, stamps.
 import { maxBy } from '../../lists';
-import { isOneOf } from '../languages';
+import { anyIn, isOneOf, opensWith } from '../languages';
 import type { Cell } from './cells';
 import { middleOf } from './geometry';
 
@@ -9,32 +9,35 @@ export interface PageCells {
   height: number;
 }
 
-/** "Ann Lee – Page 2 of 3", "Page 2 | Ann Lee", "2 | Page". */
-const PAGE_LABEL =
-  /^(?:.{0,60}\bpage:? ?\d{1,2}(?: ?(?:of|\/) ?\d{1,2})?\W*|page \d{1,2}(?: of \d{1,2})? ?[|–-].{0,60}|\d{1,2} ?\| ?page)$/i;
-/** "2", "- 2 -", "Ann Lee | 2/3". */
-const BARE_PAGE_NUMBER = /^(?:.{0,60}[|–—·•-] )?\W{0,2}0?(\d{1,2})(?: ?(?:of|\/) ?\d{1,2})?\W{0,2}$/;
-const STAMP = /^[\p{L} .]{5,40} [|–] [1-9]\/[1-9]$|^last updated\b.{0,24}$/iu;
+const NUMBER = String.raw`0?(\d{1,2})(?: ?(?:${anyIn('of')}|/) ?\d{1,2})?`;
+const PAGE = anyIn('page');
+/** "Ann Lee – Page 2 of 3", "Page 2 | Ann Lee", "2 | Page", "Ann Lee | 2/3". */
+const PAGE_LABEL = new RegExp(
+  String.raw`\b${PAGE}:? ?${NUMBER}\W*$|^${PAGE} ${NUMBER} ?[|–-]|^${NUMBER} ?\| ?${PAGE}$|^[\p{L} .]{5,40} [|–] [1-9]/[1-9]$`,
+  'iu',
+);
+/** "2", "- 2 -", "Ann Lee | 2". */
+const BARE_PAGE_NUMBER = new RegExp(String.raw`^(?:.{0,60}[|–—·•-] )?\W{0,2}${NUMBER}\W{0,2}$`, 'u');
 /** How near the top or bottom of the paper running heads sit, as a share of its height. */
 const MARGIN = 0.1;
 const GAP_IN_LINES = 1.8;
 const MOST_IN_MARGINS = 24;
+const LONGEST_STAMP = 37;
 const LONGEST_LABEL = 80;
 const LONGEST_RUNNING_HEAD = 90;
 
-const isPageLabel = (text: string): boolean => /page/i.test(text) && PAGE_LABEL.test(text);
+const isPageLabel = (text: string): boolean => /\d/.test(text) && PAGE_LABEL.test(text);
+
+const isStamp = (text: string): boolean =>
+  text.length < LONGEST_STAMP && (opensWith(text, 'stamps') || isOneOf(text, 'documentNames'));
 
 /** These are furniture wherever they stand. */
 const isLabelOrStamp = ({ text, mark }: Cell): boolean =>
-  text.length < LONGEST_LABEL &&
-  !mark &&
-  (isPageLabel(text) || STAMP.test(text) || isOneOf(text, 'documentNames'));
+  text.length < LONGEST_LABEL && !mark && (isPageLabel(text) || isStamp(text));
 
 const isPageNumber = ({ text, mark, page }: Cell): boolean =>
-  isPageLabel(text) ||
-  (/\d\W{0,2}$/.test(text) &&
-    BARE_PAGE_NUMBER.exec(text)?.[1] === String(page + 1) &&
-    !(mark && text.length > 8));
+  text.length < (mark ? 9 : LONGEST_LABEL) &&
+  (isPageLabel(text) || BARE_PAGE_NUMBER.exec(text)?.[1] === String(page + 1));
 
 const linesBetween = (cell: Cell, other: Cell): number =>
   Math.abs(middleOf(other) - middleOf(cell)) / cell.size;

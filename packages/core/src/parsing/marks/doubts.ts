@@ -2,11 +2,11 @@
 import { countOf, maxBy } from '../../lists';
 import { lostItsMonth, type Entry, type Line, type ParseMark } from '../../resume';
 import { lazy } from '../../text';
-import type { Fields } from '../entries/fields';
-import { isAside } from '../entries/head-text';
-import type { Piece } from '../entries/pieces';
+import type { Fields } from '../fields/fields';
+import { isAside } from '../fields/head-text';
+import type { Piece } from '../fields/pieces';
 import type { Row } from '../layout/rows';
-import type { Paragraph } from '../sections/paragraphs';
+import type { Paragraph } from '../paragraphs/paragraphs';
 import { awaitsEnd, hasDate, runsForward } from '../words/dates';
 import { isCapitals } from '../words/letters';
 import { endsSentence } from '../words/line-ends';

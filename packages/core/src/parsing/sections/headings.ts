@@ -3,6 +3,7 @@ import { lazy } from '../../text';
 import { isOneOf, mentions } from '../languages';
 import { isSetApart, type Row } from '../layout/rows';
 import type { Typesetting } from '../layout/typesetting';
+import { namesColumns } from '../tables/table';
 import { hasRange, isMostlyDate } from '../words/dates';
 import { capitalizedShare, countWords, isCapitals, opensInLowerCase } from '../words/letters';
 import { CERTAIN, degreeEvidence, isTitle, organizationEvidence } from '../words/names';
@@ -15,7 +16,6 @@ import {
   type Candidate,
   type HeadingLook,
 } from './heading-looks';
-import { namesColumns } from './table';
 
 interface Heading {
   text: string;

@@ -2,13 +2,13 @@ import { countOf, flatMap } from '../../lists';
 import { mentions, opensWith } from '../languages';
 import type { Cell } from '../layout/cells';
 import type { Row } from '../layout/rows';
+import { isDateLine } from '../paragraphs/wrapping';
 import { hasRange } from '../words/dates';
 import { headingKindOf } from '../words/headings';
 import { capitalizedShare } from '../words/letters';
 import { degreeEvidence, isLikelyTitle, isTitle, schoolEvidence, wordsOf } from '../words/names';
 import { findEmail, findPhone } from '../words/reach';
 import type { SectionRows } from './split-sections';
-import { isDateLine } from './wrapping';
 
 /** How many rows from its dates a job's title or employer may stand. */
 const HEAD_REACH = 2;

@@ -2,11 +2,11 @@ import type { Line, Section, SkillGroup } from '../../resume';
 import type { Conventions } from '../conventions';
 import { anyIn } from '../languages';
 import type { Row } from '../layout/rows';
+import { paragraphsOf, type Paragraph } from '../paragraphs/paragraphs';
 import type { Recorder } from '../recorder';
+import { GROUP_LABEL, unstack } from '../tables/grid';
 import { countWords, hasWords } from '../words/letters';
 import { SEPARATOR_GLYPHS } from '../words/punctuation';
-import { GROUP_LABEL, unstack } from './grid';
-import { paragraphsOf, type Paragraph } from './paragraphs';
 
 const MOST_WORDS_IN_A_SKILL = 7;
 /** A list with semicolons may have commas within its items. */

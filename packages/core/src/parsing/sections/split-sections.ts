@@ -4,13 +4,13 @@ import { isOneOf, mentions } from '../languages';
 import { lookAlike, type Cell } from '../layout/cells';
 import { cellsIn, cutDownTo, firstCellOf, isSetApart, rowOf, withFirstCell, type Row } from '../layout/rows';
 import { typesettingOf } from '../layout/typesetting';
+import { joinLevels } from '../tables/levels';
 import { hasRange } from '../words/dates';
 import { headingKindOf, isHeadingText } from '../words/headings';
 import { isCapitals } from '../words/letters';
-import { isOpenEnded } from '../words/line-ends';
+import { breaksOffName } from '../words/line-ends';
 import { labelOf } from '../words/punctuation';
 import { findHeadings } from './headings';
-import { joinLevels } from './levels';
 
 export interface SectionRows {
   /** Empty for the rows before a flow's first heading. */
@@ -32,7 +32,7 @@ function wrapsInto(above: Row, row: Row): boolean {
   const isStacked = top.page === bottom.page && bottom.y - top.y <= 1.9 * top.size && lookAlike(top, bottom);
   if (!isStacked || top.text.length > LONGEST_HALF.top) return false;
   const isOnRail = above.cells.length > 1 || row.cells.length > 1;
-  const hangs = isOpenEnded(top.text.toLowerCase());
+  const hangs = breaksOffName(top.text) || breaksOffName(bottom.text.split(' ', 1)[0] ?? '');
   const completes = isOneOf(bottom.text, 'headingEnds') && (isOnRail || isOneOf(top.text, 'headingStarts'));
   return (
     (hangs || completes) &&

@@ -2,7 +2,7 @@ import { LEGAL_FORMS, withoutAccents } from '../../resume';
 import { memoizeWords } from '../../text';
 import { isListedRole } from '../../vocabulary/read-title';
 import { abbreviations } from '../../vocabulary/title-words';
-import { compoundRoles, isOneOf, setOf } from '../languages';
+import { compoundRoles, setOf } from '../languages';
 
 /** What one word says about the name that it is in. */
 export interface NameWord {
@@ -10,8 +10,6 @@ export interface NameWord {
   key: string;
   /** "Nurse", "Mgr". */
   isRole: boolean;
-  /** Unlisted, but ends as the name of a trade does. */
-  soundsLikeRole: boolean;
   isSeniority: boolean;
   isOrganization: boolean;
   isLegalForm: boolean;
@@ -42,16 +40,13 @@ function isRole(key: string): boolean {
 }
 
 export const nameWordOf = memoizeWords((written): NameWord => {
-  const key = withoutAccents(written)
-    .toLowerCase()
-    .replace(/[^\p{L}\p{N}]/gu, '');
-  const isOrganization = ORGANIZATION_NOUNS.has(key);
+  const lower = written.toLowerCase();
+  const key = /[^a-z\d]/.test(lower) ? withoutAccents(lower).replace(/[^\p{L}\p{N}]/gu, '') : lower;
   return {
     key,
     isRole: isRole(key),
-    soundsLikeRole: !isOrganization && isOneOf(key.slice(3), 'roleEndings'),
     isSeniority: SENIORITY.has(key),
-    isOrganization,
+    isOrganization: ORGANIZATION_NOUNS.has(key),
     isLegalForm: LEGAL_FORMS.has(key),
     isDegree: DEGREES.has(key),
     isNumber: /^\d/.test(key),

@@ -65,12 +65,16 @@ function weighOrganization(text: string, { words, heads, isIncorporated }: Name)
   return words.some((word) => word.isOrganization) || BRAND_SPELLING.test(text) ? 0.4 : 0;
 }
 
+/** Unlisted, but ends as the name of a trade does. */
+const soundsLikeRole = ({ key, isOrganization }: NameWord): boolean =>
+  !isOrganization && isOneOf(key.slice(3), 'roleEndings');
+
 function weighTitle({ words, heads }: Name, organization: number): number {
   // A "Tech" is as often a firm.
   if (heads.some((head) => head.isRole && head.key !== 'tech')) return CERTAIN;
   if (words.some((word) => word.isRole || word.isSeniority))
     return organization < LIKELY_ORGANIZATION ? LIKELY_TITLE : 0.3;
-  return heads.some((head) => head.soundsLikeRole) ? 0.25 : 0;
+  return heads.some(soundsLikeRole) ? 0.25 : 0;
 }
 
 const weigh = memoizeLines((text) => {

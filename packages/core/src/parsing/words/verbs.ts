@@ -4,13 +4,14 @@ import { capitalizedShare } from './letters';
 import { isTitle } from './names';
 
 const ADJECTIVES = setOf('participlesInNames');
+const DUTY_STARTS = setOf('dutyStarts');
 const OPENING_LENGTH = 40;
 
 /** Whether a line opens as an account of work does: "Managed the …", "Responsible for …". */
 export function opensWithVerb(text: string): boolean {
   const word = /^\p{L}+(?=,? \S)/u.exec(text)?.[0].toLowerCase();
   if (!word) return false;
-  const isPast = word === 'responsible' || isPastForm(word);
+  const isPast = DUTY_STARTS.has(word) || isPastForm(word);
   if (isPast ? ADJECTIVES.has(word) : !verbOf(word)?.forms.includes('base')) return false;
   const opening = text.slice(0, OPENING_LENGTH);
   // "Registered Nurse" and "United Freight" are names, not sentences.

@@ -3,9 +3,9 @@ import { SECTIONS } from '../../resume';
 import { isDate, lookAlike, styleOf, type Cell } from '../layout/cells';
 import { crosses, likelyGutters } from '../layout/gutters';
 import { cellsIn, rowsOf } from '../layout/rows';
+import type { SectionRows } from '../sections/split-sections';
 import { readsAsSentence, startsLow } from '../words/letters';
 import { joinLevels } from './levels';
-import type { SectionRows } from './split-sections';
 
 const MOST_CELLS = 120;
 

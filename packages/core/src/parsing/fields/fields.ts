@@ -1,5 +1,6 @@
 import { flatMap, sum } from '../../lists';
 import { namesCareerBreak } from '../../resume';
+import type { Reader } from '../entries/reader';
 import { closesWith, opensWith } from '../languages';
 import { lookAlike } from '../layout/cells';
 import { when } from '../when';
@@ -9,7 +10,6 @@ import { splitBrackets } from '../words/punctuation';
 import { isContract } from './head-text';
 import { pieceWith, type Head, type Piece } from './pieces';
 import { isUnlistedTown, settlePlaces } from './places';
-import type { Reader } from './reader';
 import { CLEAR_SPLIT, leanOf, separateNames } from './separate-names';
 import { splitName } from './split-name';
 

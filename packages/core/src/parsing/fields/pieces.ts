@@ -1,9 +1,10 @@
 import { flatMap } from '../../lists';
 import { findPeriods, type Period } from '../../resume';
 import type { Conventions } from '../conventions';
+import { FIELD_LABEL, isPostDetail } from '../entries/labels';
 import { anyIn } from '../languages';
 import type { Cell } from '../layout/cells';
-import type { Paragraph } from '../sections/paragraphs';
+import type { Paragraph } from '../paragraphs/paragraphs';
 import { readJobSentence } from '../words/job-sentence';
 import { hasWords } from '../words/letters';
 import { nameWordOf } from '../words/name-words';
@@ -12,7 +13,6 @@ import { isPlace, isStreetAddress, splitPlace } from '../words/places';
 import { DASH, SEPARATOR_GLYPHS, splitBrackets } from '../words/punctuation';
 import { isWebAddress } from '../words/reach';
 import { headPeriodsOf, isContract, isGrade, trimPiece, withoutDuration } from './head-text';
-import { FIELD_LABEL, isPostDetail } from './labels';
 import { unwrapHead } from './unwrap-head';
 
 type Role = 'title' | 'organization';

@@ -1,5 +1,6 @@
 import { countOf, flatMap, maxBy, sum } from '../../lists';
 import { namesCareerBreak } from '../../resume';
+import type { Reader } from '../entries/reader';
 import { anyIn, isOneOf, mentions, opensWith } from '../languages';
 import { when } from '../when';
 import { nameWordOf } from '../words/name-words';
@@ -7,7 +8,6 @@ import { isLegalForm, wordsOf } from '../words/names';
 import { DASH } from '../words/punctuation';
 import { trimPiece } from './head-text';
 import { pieceWith, type Piece } from './pieces';
-import type { Reader } from './reader';
 
 interface Split {
   pieces: Piece[];

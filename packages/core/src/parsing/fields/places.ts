@@ -1,11 +1,11 @@
 // Towns that no list holds are told by where they stand in a head.
 import { flatMap } from '../../lists';
+import type { Reader } from '../entries/reader';
 import { isLegalForm, namesWork } from '../words/names';
 import { isCountryOrCity, isKnownPlace, isTownShaped } from '../words/places';
 import { DASH } from '../words/punctuation';
 import { trimPiece } from './head-text';
 import { pieceWith, type Head, type Piece } from './pieces';
-import type { Reader } from './reader';
 import { splitName } from './split-name';
 
 const inOneSlot = (a: Piece, b: Piece): boolean => a.line === b.line && a.position === b.position;

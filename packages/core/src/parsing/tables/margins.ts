@@ -1,5 +1,6 @@
 import { countOf } from '../../lists';
 import { SECTIONS } from '../../resume';
+import type { Reader } from '../entries/reader';
 import { lookAlike, type Cell } from '../layout/cells';
 import { leftEdgeOf } from '../layout/geometry';
 import { crosses, likelyGutters } from '../layout/gutters';
@@ -7,7 +8,6 @@ import { cellsIn, firstCellOf, lastCellOf, rowOf, type Row } from '../layout/row
 import { LONGEST_DATE } from '../words/dates';
 import { capitalizedShare, readsAsSentence, startsLow } from '../words/letters';
 import { belongsTo, holdsDate, pile } from './margin-stack';
-import type { Reader } from './reader';
 import { joinDate } from './wrapped-dates';
 
 /** Where a section's rows start, and where the entries' own text does if its margin is on the left. */

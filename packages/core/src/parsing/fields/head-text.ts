@@ -1,9 +1,9 @@
 // What an entry's head holds besides its names.
 import { anyOf, inAnyLanguage, rangeOf, type Period } from '../../resume';
+import { isPostDetail } from '../entries/labels';
 import { anyIn, opensWith } from '../languages';
 import { periodsOf } from '../words/dates';
 import { splitBrackets, trimMarks } from '../words/punctuation';
-import { isPostDetail } from './labels';
 
 const LENGTH = String.raw`\d{1,2}(?:\.\d)?\+? ${anyOf(inAnyLanguage(({ dates }) => dates.lengths))}\.?`;
 /** "(2 years 3 months)", at the end of a field. */

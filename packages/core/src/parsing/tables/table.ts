@@ -3,8 +3,8 @@ import { mayHoldDate } from '../../resume';
 import { isFieldLabel, LIST_LABEL } from '../entries/labels';
 import { lookAlike, revised, type Cell } from '../layout/cells';
 import { rowOf, rowsOf, type Row } from '../layout/rows';
+import type { SectionRows } from '../sections/split-sections';
 import { awaitsEnd } from '../words/dates';
-import type { SectionRows } from './split-sections';
 
 const MOST_COLUMNS = 8;
 

@@ -1,5 +1,5 @@
 // The words that make a number a quantity, and those that show it to be a name or a date.
-import { wordSet } from '../text/word-sets';
+import { wordSet } from '../../../text/word-sets';
 
 export type Qualifier = 'exact' | 'about' | 'nearly' | 'over' | 'atLeast' | 'under' | 'upTo' | 'average';
 

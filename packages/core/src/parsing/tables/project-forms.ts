@@ -1,7 +1,7 @@
 import { flatMap } from '../../lists';
 import { anyIn, opensWith } from '../languages';
 import { cutDownTo, firstCellOf, type Row } from '../layout/rows';
-import type { SectionRows } from './split-sections';
+import type { SectionRows } from '../sections/split-sections';
 
 const FIELD = new RegExp(
   String.raw`^(?:(?<project>${anyIn('projectLabels')}[ #-]*\d*)|(?<client>${anyIn('clientLabels')})|` +

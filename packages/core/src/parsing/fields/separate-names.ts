@@ -1,8 +1,8 @@
 import { countOf, flatMap } from '../../lists';
+import type { Reader } from '../entries/reader';
 import { DASH } from '../words/punctuation';
 import { trimPiece } from './head-text';
 import type { Head, Piece } from './pieces';
-import type { Reader } from './reader';
 import { splitAlike, splitName } from './split-name';
 
 /** The strength of a split that both its mark and its words speak for. */

@@ -1,7 +1,7 @@
 import type { Conventions } from '../conventions';
 import { lookAlike, revised, type Cell } from '../layout/cells';
 import { firstCellOf } from '../layout/rows';
-import type { Paragraph } from '../sections/paragraphs';
+import type { Paragraph } from '../paragraphs/paragraphs';
 import { hasDate, periodsOf } from '../words/dates';
 import { breaksOffName, joinWrapped } from '../words/line-ends';
 import { hasPlaceholder } from '../words/names';
