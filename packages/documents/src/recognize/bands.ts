@@ -9,8 +9,8 @@ export interface Band extends Gray {
 
 /** In pixels: half of the tallest word, and how far the cut may move to fall between two lines. */
 const OVERLAP = 100;
-/** Every so many pixels of a row tell enough of its ink. */
-const STRIDE = 8;
+/** In pixels. No stroke is thinner, so a row that shows no ink at this stride has none. */
+const STRIDE = 2;
 
 /** Bands with about as much to read in each, for as many readers at once. */
 export function bandsOf({ width, height, pixels }: Gray, count: number): Band[] {
@@ -30,6 +30,10 @@ export function bandsOf({ width, height, pixels }: Gray, count: number): Band[] 
   return Array.from({ length: count }, (_, index) => {
     const own = { from: cutAfter(index / count), to: cutAfter((index + 1) / count) };
     const [top, bottom] = [Math.max(0, own.from - OVERLAP), Math.min(height, own.to + OVERLAP)];
-    return { width, height: bottom - top, pixels: pixels.subarray(top * width, bottom * width), top, own };
+    const rows = pixels.slice(top * width, bottom * width);
+    // No word lies across a blank row, so what is beyond one need not be read twice.
+    if (!inks[own.from]) rows.fill(255, 0, (own.from - top) * width);
+    if (!inks[own.to]) rows.fill(255, (own.to - top) * width);
+    return { width, height: bottom - top, pixels: rows, top, own };
   });
 }
