@@ -35,6 +35,8 @@ interface Pen {
   stroke?: string;
   fill?: string;
   opacity: number;
+  /** That of the group that is being drawn, which `opacity` includes. */
+  groupOpacity: number;
   /** 0 fills letters, 1 outlines them, 2 does both and 3 neither. */
   textMode: number;
 }
@@ -65,7 +67,13 @@ export async function drawingOf(page: PDFPageProxy, viewport: Matrix, pause: Pau
   ];
   const [rules, pictures, grounds, inks]: [Rule[], Box[], Ground[], Ink[]] = [[], [], [], []];
   const saved: Pen[] = [];
-  let pen: Pen = { matrix: viewport, clip: boxOf(page.view, viewport), opacity: 1, textMode: 0 };
+  let pen: Pen = {
+    matrix: viewport,
+    clip: boxOf(page.view, viewport),
+    opacity: 1,
+    groupOpacity: 1,
+    textMode: 0,
+  };
   let [text, pathLength] = ['', 0];
 
   const cover = (box: Box, kind: Ground['kind']) => grounds.push({ ...overlapOf(box, pen.clip), kind });
@@ -99,6 +107,7 @@ export async function drawingOf(page: PDFPageProxy, viewport: Matrix, pause: Pau
       case OPS.save:
       case OPS.paintFormXObjectBegin:
         saved.push({ ...pen });
+        if (fnArray[index - 1] === OPS.beginGroup) pen.groupOpacity = pen.opacity;
         if (args?.[0]) transform(args[0]);
         break;
       case OPS.restore:
@@ -118,7 +127,7 @@ export async function drawingOf(page: PDFPageProxy, viewport: Matrix, pause: Pau
         pen.fill = PATTERN;
         break;
       case OPS.setGState:
-        pen.opacity = Object.fromEntries(args[0]).ca ?? pen.opacity;
+        for (const [key, value] of args[0]) if (key === 'ca') pen.opacity = value * pen.groupOpacity;
         break;
       case OPS.setTextRenderingMode:
         pen.textMode = args[0] % 4;

@@ -1,4 +1,4 @@
-import { cmyk, grayscale, rgb, TextRenderingMode } from '@cantoo/pdf-lib';
+import { cmyk, grayscale, PDFDocument, PDFName, rgb, TextRenderingMode } from '@cantoo/pdf-lib';
 import type { PDFPage, PDFPageDrawTextOptions } from '@cantoo/pdf-lib';
 import { applyRepair } from '@honest-resume/core/parsing';
 import { bulletsOf } from '@honest-resume/core/resume';
@@ -27,6 +27,15 @@ const box =
     page.drawRectangle({ x: 0, y, width: 300, height: 30, color });
 const picture: Draw = async (page) =>
   page.drawImage(await page.doc.embedPng(createCanvas(1, 1).toDataURL()), { width: 612, height: 792 });
+const fadedGroup: Draw = async (page) => {
+  const other = (await PDFDocument.create()).addPage([612, 792]);
+  words({ opacity: 1 })(other);
+  const [group] = await page.doc.embedPdf(await other.doc.save());
+  await group.embed();
+  const { context } = page.doc;
+  context.lookup(group.ref).dict.set(PDFName.of('Group'), context.obj({ S: 'Transparency' }));
+  page.drawPage(group, { opacity: 0.01 });
+};
 const locked: Draw = (page) => page.doc.encrypt({ ownerPassword: 'kiln' });
 
 const read = async (...drawings: Draw[]) =>
@@ -42,6 +51,7 @@ it.each<[string, Draw[], boolean]>([
   ['words in no printer’s ink', [words({ color: cmyk(0, 0, 0, 0) })], true],
   ['transparent words', [words({ opacity: 0 })], true],
   ['words that are not painted', [words({ renderMode: TextRenderingMode.Invisible })], true],
+  ['words in a transparent group', [fadedGroup], true],
   ['tiny words', [words({ size: 1 })], true],
   ['white words in a locked file', [words({ color: WHITE }), locked], true],
   ['white words below a banner', [box(NAVY, 700), words({ color: WHITE })], true],
