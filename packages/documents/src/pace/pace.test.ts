@@ -1,6 +1,6 @@
 import { finish, mapInSteps, stretch } from '@honest-resume/core/steps';
 import { afterEach, beforeEach, expect, test, vi } from 'vitest';
-import { inTurns } from '.';
+import { inTurns, pacer } from '.';
 
 beforeEach(() => void vi.useFakeTimers({ toFake: ['Date'] }));
 afterEach(() => void vi.useRealTimers());
@@ -25,6 +25,15 @@ test.each([
   setTimeout(() => seen.push('tap'));
   await inTurns(taking(ms, seen));
   expect(seen).toEqual(order);
+});
+
+test('reports the last share that it was told, at a pause that knows none', async () => {
+  const onProgress = vi.fn();
+  const pause = pacer({ onProgress });
+  await pause(0.5);
+  vi.advanceTimersByTime(50);
+  await pause();
+  expect(onProgress.mock.calls).toEqual([[0.5]]);
 });
 
 test('reports the progress of two parts as one', async () => {

@@ -53,13 +53,12 @@ const STYLES = `<w:styles>
   <w:style w:styleId="Bullet"><w:pPr><w:numPr><w:numId w:val="1"/></w:numPr></w:pPr></w:style>
 </w:styles>`;
 
+export const zipOf = (parts: Record<string, string>): Uint8Array =>
+  zipSync(Object.fromEntries(Object.entries(parts).map(([name, xml]) => [name, strToU8(xml)])));
+
 export const wordOf = (body: string, parts: Record<string, string> = {}): Uint8Array =>
-  zipSync(
-    Object.fromEntries(
-      Object.entries({
-        'word/document.xml': `<w:document><w:body>${body}</w:body></w:document>`,
-        'word/styles.xml': STYLES,
-        ...parts,
-      }).map(([name, xml]) => [name, strToU8(xml)]),
-    ),
-  );
+  zipOf({
+    'word/document.xml': `<w:document><w:body>${body}</w:body></w:document>`,
+    'word/styles.xml': STYLES,
+    ...parts,
+  });
