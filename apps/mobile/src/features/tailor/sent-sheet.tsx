@@ -89,7 +89,14 @@ export function RequestSheet({ plan, hiddenWords, onHide, agreement, onAgree, on
       title="What will be sent"
       onClose={onClose}
       footer={
-        onAgree && <Button kind="primary" label={agreement} disabled={!planned.plan} onPress={onAgree} />
+        onAgree && (
+          <Button
+            kind="primary"
+            label={agreement}
+            disabled={!planned.plan || !planned.isCurrent}
+            onPress={onAgree}
+          />
+        )
       }
     >
       <Text>

@@ -5,7 +5,6 @@ import { useSteps } from '@/ui/use-steps';
 interface Planned<Plan> {
   plan?: Plan;
   error?: Error;
-  progress?: number;
 }
 
 function* attempt<Plan>(plan: () => Steps<Plan>): Steps<Planned<Plan>> {
@@ -16,8 +15,8 @@ function* attempt<Plan>(plan: () => Steps<Plan>): Steps<Planned<Plan>> {
   }
 }
 
-/** A plan, or why there can be none. Until then it has neither, since an earlier plan is not what would be sent. */
-export function usePlanned<Plan>(plan: () => Steps<Plan>): Planned<Plan> {
-  const { result, isCurrent, progress } = useSteps(useCallback(() => attempt(plan), [plan]));
-  return isCurrent && result ? result : { progress };
+/** The last plan, or why there could be none. It is what would be sent only while `isCurrent`. */
+export function usePlanned<Plan>(plan: () => Steps<Plan>) {
+  const { result, ...working } = useSteps(useCallback(() => attempt(plan), [plan]));
+  return { ...result, ...working };
 }
