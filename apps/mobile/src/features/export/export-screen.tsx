@@ -11,6 +11,7 @@ import { ErrorNotice } from '@/ui/error-notice';
 import { DownloadIcon, PrinterIcon, ShareIcon } from '@/ui/icons';
 import { Row } from '@/ui/layout';
 import { Loading } from '@/ui/loading';
+import { nowAndThen } from '@/ui/progress';
 import { Screen } from '@/ui/screen';
 import { useExportChoices, type ExportOptions } from '../resume/page-setup';
 import { Versions } from '../versions/versions';
@@ -63,10 +64,10 @@ export function ExportScreen({
     options.format === 'pdf' && leftOut.length > 0 ? withoutCharacters(whole, leftOut) : whole;
   const [copying, setCopying] = useState(false);
   const copy = useCopy(async () => (await loadWriter()).writeText(whole));
-  const [progress, onProgress] = useState<number>();
+  const [progress, setProgress] = useState<number>();
   const preview = useQuery({
     queryKey: ['export-preview', source, options],
-    queryFn: ({ signal }) => previewExport(source, options, { signal, onProgress }),
+    queryFn: ({ signal }) => previewExport(source, options, { signal, onProgress: nowAndThen(setProgress) }),
     placeholderData: keepPreviousData,
     structuralSharing: false,
     gcTime: 0,
