@@ -3,6 +3,7 @@ import { isAndOr, isFunctionWord, isGerund, isJoined, isPlural, wordSet, type Wo
 import { isMostlyName } from './common-words';
 
 const BEFORE_PARTY = wordSet('for with at by from to under alongside beside of between about like including');
+const BEFORE_VERB = wordSet('i we who which may will can');
 
 const isInPhrase = (word: Word | undefined): boolean =>
   word?.part === 'noun' || word?.part === 'adjective' || word?.part === 'number';
@@ -27,7 +28,7 @@ function mayOpenName(word: Word, words: readonly Word[]): boolean {
   const before = isJoined(word) ? words[word.index - 1] : undefined;
   if (word.gap === '-' || isInPhrase(before) || before?.part === 'determiner') return false;
   const sharesArticle = isAndOr(before) && /^(?:each|every)$/.test(words[word.index - 3]?.key ?? '');
-  if (sharesArticle || before?.key === 'i') return false;
+  if (sharesArticle || BEFORE_VERB.has(before?.key ?? '')) return false;
   return before?.part !== 'preposition' || BEFORE_PARTY.has(before.key) || isMostlyName(word.key);
 }
 

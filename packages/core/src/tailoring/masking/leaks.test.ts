@@ -292,6 +292,7 @@ describe('what only looks private', () => {
     'Checked invoices for accuracy with staff',
     'Packed 40 orders per day by hand',
     'Wrote the guide that new hires will use',
+    'Read with children who may need support',
   ])('stays: %s', (text) => expect(maskFor('Will Tanner').hide(text)).toBe(text));
 
   it('keeps an unknown product that the posting asks for, but not an employer', () => {
