@@ -90,7 +90,7 @@ export function* formAnswerInSteps(question: string, background: Background): St
   if (kind === 'story') return storyFor(subjects, work, background);
   if (kind === 'tools') return saying(toolsSentence(toolsIn(resume)));
   if (subjects.length === 0) {
-    if (kind === 'years') return saying(yearsInAll(background));
+    if (kind === 'years') return saying(yield* yearsInAll(background));
     if (kind === 'credential') return saying(credentialsAs(credentialLinesIn(resume)));
     return saying(kind === 'experience' ? generalExamples(work, MOST_EXAMPLES) : []);
   }
@@ -105,9 +105,9 @@ export function* formAnswerInSteps(question: string, background: Background): St
       !held.some((line) => shows(match, line)) &&
       (kind !== 'credential' || lookUp(wordingOf(match))?.kind === 'licence'),
   );
-  const yearsOf = new Map(
-    kind === 'years' ? asked.map((match) => [match, yearsWith(nameOf(match), match, background)]) : [],
-  );
+  const yearsOf = new Map<TermMatch, SourcedSentence[]>();
+  if (kind === 'years')
+    for (const match of asked) yearsOf.set(match, yield* yearsWith(nameOf(match), match, background));
   const hasYears = (match: TermMatch) => !!yearsOf.get(match)?.length;
   const years = [...yearsOf.values()].flat();
   const examples = examplesOf(done, work, kind === 'years' ? 1 : MOST_EXAMPLES);

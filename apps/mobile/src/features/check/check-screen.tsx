@@ -4,7 +4,6 @@ import { inTurns } from '@honest-resume/documents/pace';
 import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 import { useEngine } from '@/on-demand';
-import { thisMonth } from '@/platform/clock';
 import { useDraft } from '@/storage/use-draft';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';

@@ -14,7 +14,7 @@ import { distinct, namesOf, provenClaims, sourcesOf } from '../summary/claims';
 import { degreeOf } from '../summary/degree';
 import { identityOf, namesPerson, titlesOf } from '../summary/identity';
 import type { Background, SourcedSentence } from '../tailoring-types';
-import { capitalized, listed, withArticle, withoutStop } from '../wording/sentence-edits';
+import { capitalized, withArticle, withoutStop } from '../wording/sentence-edits';
 import { inTurn } from './first-person';
 import type { Case } from './proofs';
 
