@@ -67,11 +67,8 @@ export function* parsePagesInSteps(pages: Pages): Steps<ParsedResume> {
   yield 0.25;
   const split = inferSections(flatMap(flows, splitSections));
   yield 0.3;
-  const { details, sections: parts } = takeDetails(
-    split,
-    pages[0]?.links?.map(({ url }) => url) ?? [],
-    recorder,
-  );
+  const links = pages[0]?.links?.map(({ url }) => url) ?? [];
+  const { details, sections: parts } = takeDetails(split, links, recorder);
   const preamble = parts.filter(isPreamble).map(({ rows }) => rows.filter(({ text }) => text !== name?.text));
   const { headline, summary, unplaced } = readPreamble(preamble, conventions);
   if (name) recorder.note('contact.fullName', [name.cell]);

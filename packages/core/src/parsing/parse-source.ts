@@ -41,11 +41,10 @@ export function* parseDocumentInSteps(document: TextDocument): Steps<ParsedResum
       marks: [],
       readingOrder: document.text.split(/\r?\n/),
     };
-  if (document.kind === 'text')
-    return {
-      ...(yield* parsePagesInSteps(document.pages ?? pagesFromText(document.text))),
-      layout: UNCHECKED_LAYOUT,
-    };
+  if (document.kind === 'text') {
+    const parsed = yield* parsePagesInSteps(document.pages ?? pagesFromText(document.text));
+    return { ...parsed, layout: UNCHECKED_LAYOUT };
+  }
   const { pages, unreadablePages } = document;
   const isUnread = (page: Page, index: number) => unreadablePages.includes(index) && !page.pictures?.length;
   if (pages.every(isUnread))

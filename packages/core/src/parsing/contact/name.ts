@@ -72,13 +72,9 @@ function joinSplitName(rows: Row[], { bodySize }: Clues): Row[] {
 
 /** A form may set "Name" in a column of its own, with no colon. */
 function joinNameLabel(rows: Row[]): Row[] {
-  const row = rows
-    .slice(0, TOP_ROWS)
-    .find(
-      ({ cells: [label, value] }) =>
-        label && value && label.text.length < 20 && announcesName(`${label.text}:`),
-    );
-  const [label, value] = row?.cells ?? [];
+  const isLabeled = ({ cells: [label, value] }: Row) =>
+    label && value && label.text.length < 20 && announcesName(`${label.text}:`);
+  const [label, value] = rows.slice(0, TOP_ROWS).find(isLabeled)?.cells ?? [];
   if (!label || !value) return rows;
   return replaceCells(rows, new Map<Cell, string>().set(label, `Name: ${value.text}`).set(value, ''));
 }

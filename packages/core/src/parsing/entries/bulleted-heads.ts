@@ -1,6 +1,6 @@
 import { headPeriodsOf } from '../fields/head-text';
-import { lookAlike, revised } from '../layout/cells';
-import { firstCellOf, rowOf, type Row } from '../layout/rows';
+import { lookAlike } from '../layout/cells';
+import { withFirstCell, type Row } from '../layout/rows';
 import { hasRange, periodsOf } from '../words/dates';
 import { readJobSentence } from '../words/job-sentence';
 import { capitalizedShare } from '../words/letters';
@@ -17,11 +17,8 @@ function mayHead(row: Row, next: Row | undefined): boolean {
   const [period] = periodsOf(text);
   if (period && ((period.isRange && period.start === 0) || readJobSentence(text))) return true;
   if (text.length > LONGEST_HEAD || capitalizedShare(text) < 0.5 || opensWithVerb(text)) return false;
-  return (
-    headPeriodsOf(text).length > 0 ||
-    cells.length > 1 ||
-    (next !== undefined && (!next.mark || next.x > x + size / 2))
-  );
+  const hasLinesUnder = next !== undefined && (!next.mark || next.x > x + size / 2);
+  return headPeriodsOf(text).length > 0 || cells.length > 1 || hasLinesUnder;
 }
 
 /** Whatever the rest of the section does, these are parts of heads: "Employer: …", a title beside its dates, a degree. */
@@ -29,14 +26,8 @@ function namesEntry({ text, cells }: Row, next: Row | undefined, reader: Reader)
   if (text.length > LONGEST_HEAD) return false;
   if (reader.kind === 'education') return reader.title(text) > 0 && reader.organization(text) > 0;
   const [name, beside] = cells;
-  return (
-    reader.isWork &&
-    name !== undefined &&
-    beside !== undefined &&
-    hasRange(beside.text) &&
-    capitalizedShare(name.text) === 1 &&
-    (isTitle(name.text) || !lookAlike(name, next ?? name))
-  );
+  if (!reader.isWork || !name || !beside || !hasRange(beside.text)) return false;
+  return capitalizedShare(name.text) === 1 && (isTitle(name.text) || !lookAlike(name, next ?? name));
 }
 
 /** Some resumes put a bullet or a number before each job, as the section's first row shows. Such a mark counts as an icon. */
@@ -51,6 +42,6 @@ export function unmarkHeads(rows: Row[], reader: Reader): Row[] {
       (isLikeModel && mayHead(row, rows[i + 1])) ||
       (isForm && FIELD_LABEL.test(row.text)) ||
       namesEntry(row, rows[i + 1], reader);
-    return isHead ? rowOf([revised(firstCellOf(row), { mark: 'icon' }), ...row.cells.slice(1)], row) : row;
+    return isHead ? withFirstCell(row, { mark: 'icon' }) : row;
   });
 }

@@ -23,20 +23,16 @@ const isAnchor = (line?: JudgedLine): boolean =>
   line !== undefined && line.headScore >= HEAD_SCORE && isDated(line);
 
 function isNeighbor(lines: JudgedLine[], i: number, { head }: EntryLines): boolean {
-  const { headScore, mark, text } = lines[i] as JudgedLine;
+  const { headScore, mark, text, origin } = lines[i] as JudgedLine;
   if (headScore < LESSER_SCORES.first || mark === 'bullet' || text.length >= 60 || text.includes(': '))
     return false;
-  const isTypedDeed = lines[i]?.origin === 'text' && / \p{Ll}+$/u.test(text);
+  const [above, below] = [lines[i - 1], lines[i + 1]];
+  const isTypedDeed = origin === 'text' && headScore <= 0.5 && / \p{Ll}+$/u.test(text);
   return (
-    i === 0 ||
-    (headScore >= LESSER_SCORES.underDates &&
-      head.length === 1 &&
-      isAnchor(lines[i - 1]) &&
-      (!isTypedDeed || headScore > 0.5)) ||
-    (headScore >= LESSER_SCORES.overDates && isAnchor(lines[i + 1])) ||
-    (headScore >= LESSER_SCORES.betweenLists &&
-      lines[i - 1]?.mark === 'bullet' &&
-      lines[i + 1]?.mark === 'bullet')
+    !above ||
+    (headScore >= LESSER_SCORES.underDates && head.length === 1 && isAnchor(above) && !isTypedDeed) ||
+    (headScore >= LESSER_SCORES.overDates && isAnchor(below)) ||
+    (headScore >= LESSER_SCORES.betweenLists && above.mark === 'bullet' && below?.mark === 'bullet')
   );
 }
 

@@ -65,13 +65,14 @@ function scoreCase(capitalized: number, words: number): number {
 const isList = (text: string): boolean =>
   text.split(',').length > 4 && !wordsOf(text).some(({ isLegalForm, key }) => isLegalForm && key.length > 2);
 
+/** With a period that ends neither an abbreviation nor "Cook, Fennel Bistro." */
+const endsClause = (text: string): boolean =>
+  /(?<!\b[a-z]\.[a-z])\.$|;$/i.test(text) &&
+  !closesWith(text, 'abbreviations') &&
+  !(text.includes(', ') && capitalizedShare(text) === 1 && isLikelyTitle(text));
+
 function scorePunctuation(text: string, period: Period | undefined): number {
-  const ending = when(
-    /(?<!\b[a-z]\.[a-z])\.$|;$/i.test(text) &&
-      !closesWith(text, 'abbreviations') &&
-      !(text.includes(', ') && capitalizedShare(text) === 1 && isLikelyTitle(text)),
-    -2,
-  );
+  const ending = when(endsClause(text), -2);
   if (period) return ending;
   return ending + (text.endsWith(':') ? -3 : when(labelOf(text), -2.5)) + when(isList(text), -2);
 }

@@ -19,7 +19,7 @@ const CONTRACT = new RegExp(
 const SCORE = /^(?:with )?[\d./]+(?: gpa| ?%)?$/i;
 /** What is left at a piece's ends once its dates are cut out. */
 const LEFT_OVERS =
-  /^[)\].]+(?:[ ,]+|$)|^[Ff]rom$|^Graduated from | (?:from|in)$| ?\[$|\.$(?<=(?:\p{Ll}{4}|, \p{Lu}{2}|\.)\.)/gu;
+  /^[)\].]+(?:[ ,]+|$)|^[Ff]rom$|^Graduated from | (?:[Ff]rom|since|in)$| ?\[$|\.$(?<=(?:\p{Ll}{4}|, \p{Lu}{2}|\.)\.)/gu;
 
 /** Dates as a head gives them, where "Present" may stand alone. */
 export function headPeriodsOf(text: string): readonly Period[] {

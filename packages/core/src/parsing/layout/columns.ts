@@ -38,14 +38,9 @@ function headingsAmong(cells: Cell[]): Set<Cell> {
   const body = typesettingOf(cells);
   const isProminent = (cell: Cell) =>
     (cell.size > body.size * 0.95 && styleOf(cell) !== body.style) || isCapitals(cell.text);
-  const prominent = named.filter(isProminent);
-  return new Set(
-    prominent.length > 1
-      ? prominent
-      : named.filter(
-          (cell) => isProminent(cell) || (isOneOf(cell.text, 'plainestHeadings') && !startsLow(cell.text)),
-        ),
-  );
+  const isPlainest = ({ text }: Cell) => isOneOf(text, 'plainestHeadings') && !startsLow(text);
+  const haveALook = countOf(named, isProminent) > 1;
+  return new Set(named.filter((cell) => isProminent(cell) || (!haveALook && isPlainest(cell))));
 }
 
 /** Under full-width text, columns start where both sides have their first heading. */

@@ -53,15 +53,11 @@ export const withFirstCell = (row: Row, changes: Partial<Cell>): Row =>
 
 /** Forms line their colons up, away from the labels: "Name     : Ann Lee". */
 function joinAtColons(line: Cell[]): Cell[] {
-  if (!line.some(({ text }, i) => i > 0 && text.startsWith(':'))) return line;
   const cells: Cell[] = [];
   for (const cell of line) {
-    const label = cell.text.startsWith(':') && cells.pop();
-    cells.push(
-      label
-        ? revised(label, { text: label.text + cell.text.replace(/^:-? */, ': '), right: cell.right })
-        : cell,
-    );
+    const { text, right } = cell;
+    const label = text.startsWith(':') && cells.pop();
+    cells.push(label ? revised(label, { text: label.text + text.replace(/^:-? */, ': '), right }) : cell);
   }
   return cells;
 }

@@ -67,9 +67,8 @@ const isIconName = ({ text, width, fontSize }: Run): boolean =>
 function withIconsMarked(runs: Run[]): Run[] {
   const mayBeIcon = ({ font, text }: Run) => font && text.length === 1 && ICON_LETTER.test(text);
   if (!runs.some((run) => mayBeIcon(run) || isIconName(run))) return runs;
-  const spelling = new Set(
-    runs.filter((run) => run.text.length > 1 && !isIconName(run)).map(({ font }) => font),
-  );
+  const words = runs.filter((run) => run.text.length > 1 && !isIconName(run));
+  const spelling = new Set(words.map(({ font }) => font));
   return runs.map((run, i) => {
     const isIcon =
       isIconName(run) ||

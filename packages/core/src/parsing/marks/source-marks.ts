@@ -15,31 +15,22 @@ function pageMessage({ unread, pictures, origin, picturesRead }: Page, number: n
 }
 
 function invisibleMark({ text, beside }: InvisibleText, resume: Resume): ParseMark {
-  const id = linesOf(resume).find(
+  const shown = linesOf(resume).find(
     ({ line }) => line.text.length > beside.length / 2 && beside.includes(line.text),
-  )?.line.id;
-  return {
-    key: id ?? WHOLE_RESUME,
-    quote: text,
-    message: `The file hides “${text}” from the eye, so it is left out. Employers can take hidden words for cheating.`,
-    repair: { kind: 'keep', id: id ?? WHOLE_RESUME, text },
-  };
+  );
+  const id = shown?.line.id ?? WHOLE_RESUME;
+  const message = `The file hides “${text}” from the eye, so it is left out. Employers can take hidden words for cheating.`;
+  return markAt(id, text, message, { kind: 'keep', id, text });
 }
 
 /** What the file holds and the resume does not. */
 export function sourceMarks(resume: Resume, pages: Pages): ParseMark[] {
   const invisible = pages.flatMap((page) => page.invisible ?? []);
-  const rest = invisible
-    .slice(MOST_INVISIBLE)
-    .map(({ text }) => text)
-    .join(' ');
+  const rest = invisible.splice(MOST_INVISIBLE).map(({ text }) => text);
+  if (rest.length > 0) invisible.push({ text: rest.join(' '), beside: '' });
+  const messages = pages.flatMap((page, index) => pageMessage(page, index + 1) ?? []);
   return [
-    ...pages.flatMap((page, index) => {
-      const message = pageMessage(page, index + 1);
-      return message ? markAt(WHOLE_RESUME, '', message) : [];
-    }),
-    ...[...invisible.slice(0, MOST_INVISIBLE), ...(rest ? [{ text: rest, beside: '' }] : [])].map((each) =>
-      invisibleMark(each, resume),
-    ),
+    ...messages.map((message) => markAt(WHOLE_RESUME, '', message)),
+    ...invisible.map((each) => invisibleMark(each, resume)),
   ];
 }

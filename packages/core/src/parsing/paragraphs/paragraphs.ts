@@ -120,12 +120,7 @@ function continuesWithCapital(seam: Seam, wrapping: Wrapping, { isList }: Option
     return true;
   if (!full || last.text.endsWith(':') || labelOf(row.text)) return false;
   if (paragraph.mark === 'bullet') return !ended && capitalizedShare(row.text) < 1;
-  if (
-    !lookAlike(row, last) &&
-    !(isList && last.lead && last.text.includes(',')) &&
-    capitalizedShare(row.text) > 0.7
-  )
-    return false;
+  if (!lookAlike(row, last) && !(runsOnInList && last.lead) && capitalizedShare(row.text) > 0.7) return false;
   if (wrapping.spacesItems()) return true;
   if (!ended) return !opensWithVerb(row.text) && !(isList && startsNextItem(seam));
   // A full line that ends a sentence may end an item or not. Lists are indented; paragraphs are not.
@@ -157,16 +152,12 @@ export function paragraphsOf(rows: Row[], conventions: Conventions, options: Opt
   const wrapping = wrappingOf(rows);
   if (options.isList) wrapping.leading ??= conventions.leadings?.get((rows[0] as Row).size);
   const paragraphs: Paragraph[] = [];
-  let paragraph: Paragraph | undefined;
-  for (const [i, row] of rows.entries()) {
-    if (
-      paragraph &&
-      !row.mark &&
-      continues(seamOf(paragraph, row, rows.slice(i + 1, i + 3), wrapping), wrapping, options)
-    ) {
-      paragraph.text = joinWrapped(paragraph.text, row.text, conventions);
-      paragraph.rows.push(row);
-    } else paragraphs.push((paragraph = paragraphOf(row)));
-  }
+  rows.forEach((row, i) => {
+    const above = paragraphs.at(-1);
+    const seam = above && !row.mark && seamOf(above, row, rows.slice(i + 1, i + 3), wrapping);
+    if (!seam || !continues(seam, wrapping, options)) return void paragraphs.push(paragraphOf(row));
+    above.text = joinWrapped(above.text, row.text, conventions);
+    above.rows.push(row);
+  });
   return paragraphs;
 }

@@ -56,11 +56,9 @@ export function isFull(last: Row, next: Row, edge: number): boolean {
   const characterWidth = (last.right - last.textX) / length;
   const wordLength = (/^[^ -]+-?/.exec(next.text)?.[0].length ?? 0) + 1;
   // A centered line has as much room before it as after.
-  const sides =
-    last.origin !== 'text' && areCentered(last, next) && !isNear(last.textX, next.x, next) && !last.mark
-      ? 2
-      : 1;
-  return wordLength * characterWidth * 1.15 + slack > sides * (edge - last.right);
+  const isCentered =
+    last.origin !== 'text' && !last.mark && areCentered(last, next) && !isNear(last.textX, next.x, next);
+  return wordLength * characterWidth * 1.15 + slack > (isCentered ? 2 : 1) * (edge - last.right);
 }
 
 /** Each row that opens a sentence right under the end of another. */
@@ -109,10 +107,7 @@ export function wrappingOf(rows: Row[]): Wrapping {
   const isSecondName = (row: Row, i: number) => {
     const above = rows[i - 1];
     return (
-      above !== undefined &&
-      isNameOverDates(row, rows[i + 1]) &&
-      lookAlike(above, row) &&
-      !isFull(above, row, above.edge)
+      above && isNameOverDates(row, rows[i + 1]) && lookAlike(above, row) && !isFull(above, row, above.edge)
     );
   };
   return {

@@ -1,15 +1,22 @@
-import { datesTextOf, emptySection, hasContent, linesOf, mapLineLists, sectionKindOf } from '../../resume';
-import type { Destination, Line, Repair, Resume } from '../../resume';
+import {
+  datesTextOf,
+  emptySection,
+  hasContent,
+  mapLineLists,
+  sectionKindOf,
+  type Destination,
+  type Line,
+  type Repair,
+  type Resume,
+} from '../../resume';
 import { breaksAWord, joinWrapped } from '../words/line-ends';
 import { withoutColon } from '../words/punctuation';
 import { makeJob } from './make-job';
-import { findEntry, put, withEntry, withoutLines, withSection, type NewId } from './places';
-
-const placeOf = (resume: Resume, id: string) => linesOf(resume).find(({ line }) => line.id === id);
+import { findEntry, findLine, put, withEntry, withoutLines, withSection, type NewId } from './places';
 
 /** Makes a line the heading of a new section, which takes all that follows it in its own. */
 function openSectionAt(resume: Resume, id: string, newId: NewId): Resume {
-  const placed = placeOf(resume, id);
+  const placed = findLine(resume, id);
   if (!placed || placed.group) return resume;
   const { line, section, entry } = placed;
   const heading = withoutColon(line.text);
@@ -27,7 +34,7 @@ function openSectionAt(resume: Resume, id: string, newId: NewId): Resume {
 }
 
 function splitLine(resume: Resume, id: string, at: number, newId: NewId): Resume {
-  const line = placeOf(resume, id)?.line;
+  const line = findLine(resume, id)?.line;
   if (!line) return resume;
   const first = { ...line, text: line.text.slice(0, at).replace(/[\s•|]+$/, '') };
   const second = { ...line, id: newId(), text: line.text.slice(at).replace(/^[\s•|]+/, '') };
@@ -52,13 +59,8 @@ function joinEntry(resume: Resume, id: string, newId: NewId): Resume {
   const found = findEntry(resume, id);
   if (!found) return joinLine(resume, id);
   const { section, entry, index } = found;
-  const head = [
-    entry.title,
-    entry.organization,
-    entry.location,
-    datesTextOf(entry, section.kind, resume.language),
-  ];
-  const text = head.filter(Boolean).join(', ');
+  const dates = datesTextOf(entry, section.kind, resume.language);
+  const text = [entry.title, entry.organization, entry.location, dates].filter(Boolean).join(', ');
   const lines: Line[] = text ? [{ id: newId(), text }, ...entry.bullets] : entry.bullets;
   const rest = withEntry(resume, id, () => []);
   const above = section.entries[index - 1];
@@ -68,22 +70,14 @@ function joinEntry(resume: Resume, id: string, newId: NewId): Resume {
 }
 
 function move(resume: Resume, id: string, to: Destination, newId: NewId): Resume {
-  const entry = findEntry(resume, id)?.entry;
-  if (entry)
-    return (
-      put(
-        withEntry(resume, id, () => []),
-        entry,
-        to,
-        newId,
-      ) ?? resume
-    );
-  const line = placeOf(resume, id)?.line;
-  return (line && put(withoutLines(resume, [line]), line, to, newId)) ?? resume;
+  const item = findEntry(resume, id)?.entry ?? findLine(resume, id)?.line;
+  if (!item) return resume;
+  const rest = 'bullets' in item ? withEntry(resume, id, () => []) : withoutLines(resume, [item]);
+  return put(rest, item, to, newId) ?? resume;
 }
 
 function keep(resume: Resume, { id, text }: Line, newId: NewId): Resume {
-  if (!placeOf(resume, id)) return put(resume, { id: newId(), text }, { kind: 'other' }, newId) ?? resume;
+  if (!findLine(resume, id)) return put(resume, { id: newId(), text }, { kind: 'other' }, newId) ?? resume;
   return mapLineLists(resume, (lines) =>
     lines.map((line) => (line.id === id ? { ...line, text: `${line.text} ${text}` } : line)),
   );

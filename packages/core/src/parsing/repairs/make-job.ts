@@ -1,8 +1,8 @@
-import { linesOf, type Entry, type Line, type Resume } from '../../resume';
+import type { Entry, Line, Resume } from '../../resume';
 import { readJobHead } from '../entries/read-entries';
 import { hasDate, hasRange } from '../words/dates';
 import { capitalizedShare } from '../words/letters';
-import { put, withEntry, withoutLines, withSection, type NewId } from './places';
+import { findLine, put, withEntry, withoutLines, withSection, type NewId } from './places';
 
 const MOST_HEAD_LINES = 3;
 const LONGEST_HEAD = 300;
@@ -34,7 +34,7 @@ function headAround(lines: Line[], at: number): { from: number; to: number } {
 
 /** Makes a job of a line. The lines after it are its bullets. */
 export function makeJob(resume: Resume, id: string, newId: NewId): Resume {
-  const placed = linesOf(resume).find(({ line }) => line.id === id);
+  const placed = findLine(resume, id);
   if (!placed) return resume;
   const { line, section, entry, group } = placed;
   const lines = group ? [line] : (entry?.bullets ?? section.lines);

@@ -1,6 +1,16 @@
 // Taking lines and entries out of a resume, and putting them in.
-import { emptySection, mapLineLists, SECTIONS, standardHeading } from '../../resume';
-import type { Destination, Entry, Line, Resume, Section } from '../../resume';
+import {
+  emptySection,
+  linesOf,
+  mapLineLists,
+  SECTIONS,
+  standardHeading,
+  type Destination,
+  type Entry,
+  type Line,
+  type Resume,
+  type Section,
+} from '../../resume';
 
 export type NewId = () => string;
 
@@ -19,6 +29,8 @@ export const withEntry = (resume: Resume, id: string, change: (entry: Entry) => 
     entries: section.entries.flatMap((entry) => (entry.id === id ? change(entry) : entry)),
   })),
 });
+
+export const findLine = (resume: Resume, id: string) => linesOf(resume).find(({ line }) => line.id === id);
 
 export const findEntry = ({ sections }: Resume, id: string) =>
   sections

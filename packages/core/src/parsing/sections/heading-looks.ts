@@ -1,5 +1,5 @@
 // Which rows could be headings, and how the familiar ones among them are set.
-import { countOf, maxBy } from '../../lists';
+import { addTo, countOf, maxBy } from '../../lists';
 import { informalKindOf, type SectionKind } from '../../resume';
 import { mentions } from '../languages';
 import { styleOf } from '../layout/cells';
@@ -56,13 +56,8 @@ function candidateOf(row: Row, index: number, body: Typesetting): Candidate | un
   const text = isProminent ? respaceHeading(words) : words;
   // Some printers number one typeface's glyph sets apart, so a distinct size counts without the face.
   const style = cell.size > body.size * LARGER ? -Math.round(2 * cell.size) : styleOf(cell);
-  return {
-    row,
-    index,
-    text,
-    standardKind: headingKindOf(text) ?? undefined,
-    look: 2 * style + Number(inCapitals),
-  };
+  const look = 2 * style + Number(inCapitals);
+  return { row, index, text, standardKind: headingKindOf(text) ?? undefined, look };
 }
 
 export const candidatesIn = (rows: Row[], body: Typesetting): Candidate[] =>
@@ -71,13 +66,9 @@ export const candidatesIn = (rows: Row[], body: Typesetting): Candidate[] =>
 /** The best is large, far left, in capitals, and shares its look with headings of many kinds. */
 function modelAmong(familiar: Candidate[]): Candidate | undefined {
   const kindsByLook = new Map<number, (SectionKind | undefined)[]>();
-  for (const { look, standardKind } of familiar) {
-    const kinds = kindsByLook.get(look) ?? [];
-    if (!kinds.includes(standardKind)) kinds.push(standardKind);
-    kindsByLook.set(look, kinds);
-  }
+  for (const { look, standardKind } of familiar) addTo(kindsByLook, look, standardKind);
   return maxBy(familiar, ({ look, row, text }) => {
-    const kinds = kindsByLook.get(look) ?? [];
+    const kinds = [...new Set(kindsByLook.get(look))];
     const variety = kinds.length + countOf(kinds, (kind) => MAIN_KINDS.includes(kind));
     return (
       variety + Number(kinds.includes('experience')) + row.size / 4 + Number(isCapitals(text)) - row.x / 1000
@@ -101,14 +92,8 @@ export function headingLookOf(candidates: Candidate[], body: Typesetting): Headi
   );
   const isReserved =
     standsOut && !isShared && countOf(alike, ({ standardKind }) => standardKind) >= alike.length / 2;
-  return {
-    model,
-    isLarger,
-    standsOut,
-    standsOutTwice: inCapitals && hasOwnStyle,
-    isReserved,
-    kinds: new Set(alike.map(kindOf)),
-  };
+  const kinds = new Set(alike.map(kindOf));
+  return { model, isLarger, standsOut, standsOutTwice: inCapitals && hasOwnStyle, isReserved, kinds };
 }
 
 /** Other looks that only headings have. */

@@ -57,11 +57,8 @@ function isFamiliarHeading(
   if (row.size > model.row.size * 0.95 && isAlone && isCapitals(text)) return true;
   if (!isAlone || isIndented(row, usual) || mayLabelJob(candidate)) return false;
   // A scanned page's type cannot be held against that of a printed one.
-  if (
-    lesserLooks().has(look) ||
-    (row.origin !== model.row.origin && isCapitals(text) === isCapitals(model.text))
-  )
-    return true;
+  if (row.origin !== model.row.origin && isCapitals(text) === isCapitals(model.text)) return true;
+  if (lesserLooks().has(look)) return true;
   // A resume typed by hand does not always set its headings alike.
   const isMissing =
     !usual.kinds.has(kind) && (MAIN_KINDS.includes(kind) || (kind !== 'other' && row.origin === 'text'));
@@ -74,13 +71,8 @@ function isOwnHeading(candidate: Candidate, usual: HeadingLook, rows: Row[]): bo
   const { model, isLarger } = usual;
   if (look !== model.look || row.cells.length > model.row.cells.length + Number(isLarger)) return false;
   if (isDated(row) || isTitle(text) || degreeEvidence(text) > 0) return false;
-  const isCaseless = opensInLowerCase(model.text) && opensInLowerCase(text) && isSetApart(row);
-  if (
-    (usual.standsOut || isSetApart(row)) &&
-    kindOf(candidate) &&
-    (capitalizedShare(text) > 0.5 || isCaseless)
-  )
-    return true;
+  const isCasedAlike = capitalizedShare(text) > 0.5 || (opensInLowerCase(model.text) && isSetApart(row));
+  if ((usual.standsOut || isSetApart(row)) && isCasedAlike && kindOf(candidate)) return true;
   const isUnderDates = !isSetApart(row) && isMostlyDate(rows[index - 1]?.text ?? '');
   if (isUnderDates || !usual.isReserved || index === 0 || organizationEvidence(text) === CERTAIN)
     return false;

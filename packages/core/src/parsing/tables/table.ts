@@ -17,15 +17,21 @@ export const namesColumns = ({ cells }: Row): boolean =>
 const distanceAcross = (a: Cell, b: Cell): number =>
   Math.min(Math.abs(a.x - b.x), Math.abs(a.x + a.right - b.x - b.right) / 2);
 
+/** A cell that is centered on its record stands between two of the record's lines. */
+const isBetween = ({ pitch = Infinity, size }: Row): boolean => pitch < 0.9 * size;
+
 /** A record starts after a gap, or with a date unless that only completes the date above it. */
 function recordsOf(rows: Row[]): Cell[][] {
   const records: Cell[][] = [];
   let isOpen = false;
-  for (const { cells, pitch = 0, size } of rows) {
+  for (const row of rows) {
+    const { cells, pitch = 0, size } = row;
     const date = cells.find(({ text }) => text.length < 35 && mayHoldDate(text));
-    // A date centered on its record stands between two of the record's lines.
-    const isBetween = pitch > 0 && pitch < 0.9 * size;
-    if (records.length === 0 || (date && !isOpen && !isBetween) || (cells.length > 2 && pitch > 1.7 * size))
+    if (
+      records.length === 0 ||
+      (date && !isOpen && !isBetween(row)) ||
+      (cells.length > 2 && pitch > 1.7 * size)
+    )
       records.push([]);
     records.at(-1)?.push(...cells);
     isOpen = awaitsEnd(date?.text ?? '');
@@ -54,7 +60,6 @@ function readRecord(cells: Cell[], header: Row): Row[] {
 
 /** Where cells are centered on their row, their lines fall between each other's, and only a record starts a full line down. */
 function centeredRecordsOf(rows: Row[]): Cell[][] | undefined {
-  const isBetween = ({ pitch, size }: Row) => pitch !== undefined && pitch < 0.9 * size;
   if (countOf(rows, isBetween) < rows.length / 2) return undefined;
   const records: Cell[][] = [];
   rows.forEach((row, i) =>
@@ -72,10 +77,8 @@ function headerOf(cells: Cell[], first: Row): Row {
     if (above) names[at] = revised(above, { text: `${above.text} ${cell.text}` });
     else names.push(cell);
   }
-  return rowOf(
-    names.sort((a, b) => a.x - b.x),
-    first,
-  );
+  names.sort((a, b) => a.x - b.x);
+  return rowOf(names, first);
 }
 
 /** Reads a table whose first row names its columns, as one head and its description to each record. */

@@ -22,6 +22,7 @@ const STREET_ADDRESS = new RegExp(
 /** Of most of Europe: "Lindenweg 4, 34117 Kassel". */
 const POSTCODE_FIRST = /(?:^|, )\d{5},? \p{Lu}[\p{L} -]+(?:, \p{L}+)?$/u;
 
+const isCode = (name: string): boolean => /^[A-Z]{2}$/.test(name);
 const isRegion = (name: string): boolean => placeKindsOf(name).some((kind) => kind !== 'city');
 const isCity = (name: string): boolean => placeKindsOf(name).includes('city');
 export const isCountryOrCity = (name: string): boolean => placeKindsOf(name).some((kind) => kind !== 'state');
@@ -32,7 +33,7 @@ export const isKnownPlace = (name: string): boolean =>
 export const isTownShaped = (name: string): boolean =>
   /^\p{Lu}[\p{L}.'’-]*(?: (?:\p{Lu}[\p{L}.'’-]*|de|del|am|on|upon)){0,3}$/u.test(name);
 
-export const mayBeTown = (name: string): boolean => isTownShaped(name) && !namesWork(name);
+const mayBeTown = (name: string): boolean => isTownShaped(name) && !namesWork(name);
 
 /** A postcode after some words. Four digits alone are more often a year. */
 const endsInPostcode = (text: string): boolean =>
@@ -71,7 +72,7 @@ function townBefore(region: string, part: string): string {
   // Copied text parts an employer from its town by no more than a space.
   const endsInCity = isCity(town) && !isCity(part) && !opensWith(part, 'townStarts') && town !== 'City';
   if (mayBeTown(part) && countWords(part) <= 3 && !endsInCity) return part;
-  const isPlain = /^[A-Z]{2}$/.test(region) || isCity(town);
+  const isPlain = isCode(region) || isCity(town);
   return isPlain && mayBeTown(town) && !part.endsWith(` of ${town}`) ? town : '';
 }
 
@@ -88,13 +89,8 @@ function splitAtCommas(text: string): PlaceSplit {
   let kept = parts.length;
   while (kept > 0 && isPlacePart(parts[kept - 1] as string)) kept--;
   // Any country's code is known by the city before it.
-  if (
-    kept === parts.length &&
-    kept > 1 &&
-    /^[A-Z]{2}$/.test(parts[kept - 1] as string) &&
-    isCity(closingTownOf(parts[kept - 2] as string))
-  )
-    kept--;
+  const endsInCode = kept === parts.length && kept > 1 && isCode(parts[kept - 1] as string);
+  if (endsInCode && isCity(closingTownOf(parts[kept - 2] as string))) kept--;
   if (kept === parts.length) return splitAfter(text.replace(/(?<=\S) (?:Remote|Hybrid)$/, ''), text);
   if (kept === 0) return splitAfter('', text);
   // "University of California, Irvine" names its campus; with ", CA" after it, that is its place.
