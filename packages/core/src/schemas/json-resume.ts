@@ -72,7 +72,10 @@ export const jsonResumeSchema = z.object({
     })
     .nullish(),
   meta: z
-    .object({ language: z.enum(LANGUAGE_CODES) })
+    .object({
+      language: z.enum(LANGUAGE_CODES).optional(),
+      sections: listOf(z.object({ kind: text, heading: text })),
+    })
     .optional()
     .catch(undefined),
   work: listOf(entry),

@@ -183,14 +183,27 @@ function sectionsOf(json: JsonResume, builder: Builder): Section[] {
   ].filter(hasContent);
 }
 
+/** Our own export lists its sections. Several of one kind share a field, and so the standard heading. */
+function asListed(sections: Section[], listed: { kind: string; heading: string }[]): Section[] {
+  const placed = sections.map((section) => {
+    const [first, second] = listed.filter(({ kind, heading }) =>
+      section.kind === 'other' ? heading === section.heading : kind === section.kind,
+    );
+    const heading = (!second && first?.heading) || section.heading;
+    return { section: { ...section, heading }, place: first ? listed.indexOf(first) : listed.length };
+  });
+  return placed.sort((a, b) => a.place - b.place).map(({ section }) => section);
+}
+
 export async function readJsonResume(text: string): Promise<Resume> {
   const json = await validate(text);
   const { label = '', seeking } = json.basics ?? {};
+  const { language, sections: listed = [] } = json.meta ?? {};
   const resume = {
     contact: contactOf(json),
     headline: label,
-    ...json.meta,
-    sections: sectionsOf(json, builderFor(writesDayFirst(text), json.meta?.language)),
+    ...(language && { language }),
+    sections: asListed(sectionsOf(json, builderFor(writesDayFirst(text), language)), listed),
   };
   if (!resume.contact.fullName && resume.sections.length === 0) throw fileProblem('not-json-resume');
   return withSeekingAsLine({ ...resume, seeking });

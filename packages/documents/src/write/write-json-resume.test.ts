@@ -3,6 +3,7 @@ import { validate } from '@jsonresume/schema';
 import { version } from '@jsonresume/schema/package.json';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
+import { readJsonResume } from '../read/json-resume';
 import { fullResume } from './testing/full-resume';
 import { writeJsonResume } from './write-json-resume';
 
@@ -41,6 +42,14 @@ test('each section goes to its own field', () => {
     skills: [{ name: 'Clinical' }, { name: 'Systems', keywords: ['Epic', 'Pyxis'] }],
     otherSections: [{ heading: 'Awards', lines: ['Nurse of the Year, chosen by colleagues'] }],
   });
+});
+
+test('sections come back in their own order, under their own headings', async () => {
+  const sections = fullResume.sections
+    .map((section, at) => ({ ...section, heading: `Part ${at}` }))
+    .reverse();
+  const read = await readJsonResume(writeJsonResume({ ...fullResume, sections }));
+  expect(read.sections).toMatchObject(sections.map(({ kind, heading }) => ({ kind, heading })));
 });
 
 test.each([

@@ -120,7 +120,10 @@ function toJsonResume(resume: Resume) {
     ],
     skills: sections.flatMap(skillGroups),
     otherSections: sections.flatMap((section) => leftOver(section, language)),
-    meta: language === 'en' ? null : { language },
+    meta: {
+      language: language === 'en' ? null : language,
+      sections: sections.map((section) => ({ kind: section.kind, heading: headingOf(section, language) })),
+    },
   };
 }
 
