@@ -16,7 +16,7 @@ interface StackProps extends ViewProps {
   gap?: Space;
   /** Takes the room that its row has left. */
   grow?: boolean;
-  /** For the parts of a long screen: a browser measures it once, then skips it until it comes near. */
+  /** For a part of a long screen that keeps its height: a browser measures it once, then skips it until it comes near. */
   lazy?: boolean;
 }
 

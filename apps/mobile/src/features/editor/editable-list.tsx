@@ -17,6 +17,7 @@ export interface ItemProps<T, Shared> {
   /** "Role 2". */
   name: string;
   index: number;
+  last: boolean;
   /** Lays out the item's first row beside its options button, with the options below. */
   head: (content: ReactNode, moreOptions?: () => ReactNode) => ReactNode;
   shared: Shared;
@@ -101,6 +102,7 @@ function ListItem<T extends { id: string }, Shared>(
       update={updateItem}
       name={name.charAt(0).toUpperCase() + name.slice(1)}
       index={index}
+      last={last}
       head={head}
       shared={shared}
     />

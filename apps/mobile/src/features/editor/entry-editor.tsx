@@ -9,18 +9,20 @@ import { Cutouts } from '../pictures/cutouts';
 import { AddButton } from './add-button';
 import { DateFields } from './date-fields';
 import { useMemberUpdater, type ItemProps, type Updater } from './editable-list';
-import { useEditorTools } from './editor-context';
+import { useEdited, useEditorTools } from './editor-context';
 import { keyOfField } from './field-keys';
 import { LinesEditor } from './lines-editor';
 import { newLine } from './new-items';
 import { ResumeField } from './resume-field';
 
-export function EntryEditor({ item, update, name, head, shared: kind }: ItemProps<Entry, SectionKind>) {
+export function EntryEditor({ item, update, name, last, head, shared: kind }: ItemProps<Entry, SectionKind>) {
   const { bullets, ...facts } = item;
   const { repair } = useEditorTools();
   const updateBullets = useMemberUpdater(update, 'bullets');
   const words = SECTIONS[kind].entry;
   const isBreak = kind === 'experience' && isCareerBreak(item);
+  // The last one may be half drawn, and the cutouts of a photo come late.
+  const mayGrow = useEdited(({ review }) => !!review?.clippings) || last;
 
   const options = () => (
     <>
@@ -46,7 +48,7 @@ export function EntryEditor({ item, update, name, head, shared: kind }: ItemProp
     </>
   );
   return (
-    <Card lazy role="group" aria-label={name}>
+    <Card lazy={!mayGrow} role="group" aria-label={name}>
       {head(<Heading level={3}>{isBreak ? 'Career break' : name}</Heading>, options)}
       <EntryFacts {...facts} kind={kind} isBreak={isBreak} update={update} />
       {bullets.length > 0 && (

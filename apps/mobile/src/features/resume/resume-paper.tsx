@@ -8,7 +8,7 @@ import {
   type Resume,
   type Section,
 } from '@honest-resume/core/resume';
-import { memo } from 'react';
+import { memo, use, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { Card, Row, Rule, Stack } from '@/ui/layout';
 import { Heading, Text } from '@/ui/text';
@@ -99,23 +99,27 @@ const PaperSection = memo(function PaperSection({
           </Text>
         </Spot>
       ))}
-      {section.entries.map((entry) => (
-        <PaperEntry key={entry.id} entry={entry} dates={datesTextOf(entry, section.kind, language)} />
+      {section.entries.map((entry, index, all) => (
+        <PaperEntry
+          key={entry.id}
+          entry={entry}
+          last={index === all.length - 1}
+          dates={datesTextOf(entry, section.kind, language)}
+        />
       ))}
     </Stack>
   );
 });
 
-const PaperEntry = memo(function PaperEntry({ entry, dates }: { entry: Entry; dates: string }) {
+interface EntryProps {
+  entry: Entry;
+  last: boolean;
+}
+
+const PaperEntry = memo(function PaperEntry({ entry, last, dates }: EntryProps & { dates: string }) {
   const details = joined([entry.title && entry.organization, entry.location, dates]);
   return (
-    <Stack
-      lazy
-      gap="none"
-      style={styles.entry}
-      role="group"
-      aria-label={joined([entry.title, entry.organization])}
-    >
+    <EntryGroup entry={entry} last={last}>
       <Spot id={entry.id}>
         <Text variant="strong">{entry.title || entry.organization}</Text>
         <Text variant="small" tone="muted">
@@ -123,9 +127,21 @@ const PaperEntry = memo(function PaperEntry({ entry, dates }: { entry: Entry; da
         </Text>
       </Spot>
       <PaperLines lines={entry.bullets} />
-    </Stack>
+    </EntryGroup>
   );
 });
+
+function EntryGroup({ entry, last, children }: EntryProps & { children: ReactNode }) {
+  const selectedId = use(SpotContext)?.selectedId;
+  // The last one may be half drawn, and a selected one loses its note from afar.
+  const keepsHeight = !last && [entry, ...entry.bullets].every(({ id }) => id !== selectedId);
+  const label = joined([entry.title, entry.organization]);
+  return (
+    <Stack lazy={keepsHeight} gap="none" style={styles.entry} role="group" aria-label={label}>
+      {children}
+    </Stack>
+  );
+}
 
 function PaperLines({ lines }: { lines: Line[] }) {
   if (lines.length === 0) return null;
