@@ -51,11 +51,9 @@ export function TailoredCopy({ review, jumps }: TailoredCopyProps) {
         hint={readOnly ? undefined : 'Tap a line to edit, hide or move it, for this application alone.'}
       >
         {jumps > 0 && <ScrollHere key={jumps} />}
-        <Stack lazy>
-          <ReviewContext value={review}>
-            <ResumePaper resume={resume} selection={readOnly ? undefined : selection} />
-          </ReviewContext>
-        </Stack>
+        <ReviewContext value={review}>
+          <ResumePaper resume={resume} selection={readOnly ? undefined : selection} />
+        </ReviewContext>
       </Section>
       {!readOnly && <LeftOut review={review} />}
     </>
