@@ -3,16 +3,7 @@ import type { KeyTerm } from '../posting';
 import { sentencesOf } from '../resume';
 import { mapInSteps, stretch, type Steps } from '../steps';
 import { hasCapital, isAcronym, lazy, memoizeLines, tokensOf } from '../text';
-import {
-  broaderTerms,
-  deedOf,
-  findTerms,
-  namesIn,
-  relatedTerms,
-  spanOf,
-  termMeantBy,
-  type Term,
-} from '../vocabulary';
+import { broaderTerms, deedOf, findTerms, namesIn, spanOf, termMeantBy, type Term } from '../vocabulary';
 import { listFor } from './claims';
 import type { Evidence } from './evidence';
 import { blend, cosine, type Meanings, type Vector } from './meanings';
@@ -74,7 +65,7 @@ function sentencesIn(passage: Passage, terms: [KeyTerm, Vector][], { embed }: Me
 function relatedWork(wording: string, tool: Term, passages: Passage[]): Evidence[] {
   const kind = broaderTerms(tool).find(({ kind, commonplace }) => kind === 'tool' && !commonplace);
   const suggests = (term: Term) =>
-    term === kind || relatedTerms(term).includes(tool) || relatedTerms(tool).includes(term);
+    term === kind || term.goesWith?.includes(tool.name) || tool.goesWith?.includes(term.name);
   return passages.flatMap((passage) => {
     const { tokens, mentions } = namesIn(passage.text);
     const sign = mentions.find(({ term, unsure }) => !unsure && suggests(term));

@@ -36,3 +36,4 @@ export { inflect, verbOf, type Verb, type VerbForm } from './verb-forms';
 export { repairMisdecoded } from './garble';
 export { languageOf } from './language';
 export { followsBreak, startsSentence } from './reading/spans';
+export { TAGGER_TABLES } from './reading/parts-of-speech';

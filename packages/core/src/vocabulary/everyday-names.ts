@@ -52,9 +52,6 @@ const isLabel = ({ before, after }: Use): boolean =>
 const isInitial = (tokens: readonly Token[], at: number, { before }: Use): boolean =>
   /^[.)]/.test(tokens[at + 1]?.gap ?? '') && (opensSentence(tokens, at) || isCapitalized(before));
 
-const isSemester = ({ token, after }: Use): boolean =>
-  /^(spring|summer)$/.test(token.key) && /^(19|20)\d\d$/.test(after?.key ?? '');
-
 const isState = ({ text, gap }: Token, previous: Token | undefined): boolean =>
   text.length === 2 && gap === ', ' && isTitleCase(previous);
 
@@ -86,7 +83,7 @@ export function isUsedAsName(tokens: readonly Token[], at: number, wording: stri
   const isAmongProducts = isProduct(nextInList(tokens, at, 1)) || isProduct(nextInList(tokens, at, -1));
   if (isAmongProducts) return isInCase || !isFunctionWord(token.key);
   if (!isInCase) return isProduct(before) && isProduct(after);
-  if ((wording.length === 1 && isInitial(tokens, at, use)) || isSemester(use)) return false;
+  if (wording.length === 1 && isInitial(tokens, at, use)) return false;
   if (confirmsProduct(before) || confirmsProduct(after)) return true;
   if (isAcronym(wording)) return !isState(token, previous) && !isShouted(before) && !isShouted(after);
   // "Spring Valley" and "Patient Access" are other names.

@@ -11,3 +11,4 @@ export { cleanTitle, compareTitles, titleFamilyOf, titleLikeness, type TitleMatc
 export { wordUse } from './word-use';
 export { fieldsByLastWord, isFamilyWord, titlesByRole } from './title-families';
 export { GENERAL_ROLES, LEVELS } from './title-words';
+export { warmUpInSteps } from './warm-up';

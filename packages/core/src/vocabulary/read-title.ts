@@ -40,11 +40,9 @@ export const soundsLikeRole = (word: string): boolean =>
   !LEVELS.has(word);
 
 function spellOut({ key, text }: Token, following: Token | undefined): string[] {
-  // An Accounts Manager keeps the books, and an Account Manager sells.
-  if (text.toLowerCase() === 'accounts') return ['accounting'];
   if (key === 'entry' && following?.key === 'level') return ['junior'];
   const [person, work] = twoWayAbbreviations().get(key) ?? [];
-  if (!person || !work) return abbreviations().get(key) ?? [key];
+  if (!person || !work) return abbreviations().get(text.toLowerCase()) ?? abbreviations().get(key) ?? [key];
   const endsTitle =
     !following || /[/&]/.test(following.gap) || /^(?:[iv]+|\d|level|and|in|for)$/.test(following.key);
   return [endsTitle ? person : work];

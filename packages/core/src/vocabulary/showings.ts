@@ -240,7 +240,7 @@ function cuesOfInitials({ terms, tokens }: Wanted): string[] {
   return openingsOf(initials.join('')).slice(LEAST_INITIALS - 1);
 }
 
-/** A way can only find the wording in a line that has one of its leads' cues, and few lines do. */
+/** The ways to find a wording, surest first, each with the cues that a line must have for it. Few lines have any. */
 const leadsTo = memoizeLines((wording) => {
   const wanted = wantedOf(wording);
   const { key, terms, unlisted, deed, otherDeeds } = wanted;
@@ -261,10 +261,16 @@ export const surestFirst = (a: Showing, b: Showing): number =>
 export function showingOf(text: string, wording: string): Showing | undefined {
   const { wanted, leads } = leadsTo(wording);
   const cues = cuesIn(text);
-  const open = leads.filter(({ cue, also }) => cues.has(cue) && also.every((other) => cues.has(other)));
-  if (open.length === 0) return undefined;
-  const ways = [...new Set(open.map(({ way }) => way))];
-  return ways.flatMap((way) => way(text, wanted, namesIn(text))).sort(surestFirst)[0];
+  let surest: Showing | undefined;
+  let tried: Way | undefined;
+  for (const { way, cue, also } of leads) {
+    if (way === tried || !cues.has(cue) || !also.every((other) => cues.has(other))) continue;
+    tried = way;
+    for (const showing of way(text, wanted, namesIn(text)))
+      if (!surest || surestFirst(showing, surest) < 0) surest = showing;
+    if (surest?.sure) break;
+  }
+  return surest;
 }
 
 /** Where a text shows a wording beyond doubt, in the wording's own words or in others. */

@@ -1,4 +1,4 @@
-import { addTo } from '../lists';
+import { addTo, flatMap } from '../lists';
 import { lazy, memoizeWords, phraseKey, PrefixTree, wordKeysOf } from '../text';
 import { FIELDS, type Field } from './fields';
 
@@ -15,6 +15,8 @@ export interface Term {
   goesWith?: string[];
   unlike?: string[];
   everyday?: string[];
+  notIn?: string[];
+  signs?: Record<'for' | 'against', string[]>;
   commonplace?: boolean;
   setPhrase?: boolean;
 }
@@ -33,46 +35,61 @@ type Entry = Omit<Term, 'field' | 'aka'> & Partial<Pick<Term, 'aka'>>;
 
 /** Every term gets every key, since objects of one shape are quicker both to make and to read. */
 function termOf(entry: Entry, field: Field): Term {
-  const { name, kind, aka = [], isA, parts, goesWith, unlike, everyday, commonplace, setPhrase } = entry;
-  return { name, kind, field, aka, isA, parts, goesWith, unlike, everyday, commonplace, setPhrase };
-}
-
-export const allTerms = lazy((): Term[] =>
-  Object.entries(FIELDS).flatMap(([field, entries]) =>
-    entries.map((entry) => termOf(entry as Entry, field as Field)),
-  ),
-);
-
-/** Works something out once for each term. */
-export function perTerm<Result>(
-  compute: (term: Term) => readonly Result[],
-): (term: Term) => readonly Result[] {
-  const results = new Map<Term, readonly Result[]>();
-  return (term) => {
-    const result = results.get(term) ?? compute(term);
-    results.set(term, result);
-    return result;
+  const {
+    name,
+    kind,
+    aka = [],
+    isA,
+    parts,
+    goesWith,
+    unlike,
+    everyday,
+    notIn,
+    signs,
+    commonplace,
+    setPhrase,
+  } = entry;
+  return {
+    name,
+    kind,
+    field,
+    aka,
+    isA,
+    parts,
+    goesWith,
+    unlike,
+    everyday,
+    notIn,
+    signs,
+    commonplace,
+    setPhrase,
   };
 }
 
-export const wordingsOf = (term: Term): string[] => [term.name, ...term.aka];
-
-export const allNames = lazy(() => {
+function readField(field: Field) {
+  const terms = (FIELDS[field] as Entry[]).map((entry) => termOf(entry, field));
   const names: Name[] = [];
   const add = (term: Term, wording: string) => {
     const words = wordKeysOf(wording);
     names.push({ term, wording, words, key: words.join('') });
   };
-  for (const term of allTerms()) {
+  for (const term of terms) {
     add(term, term.name);
-    for (const wording of term.aka) add(term, wording);
+    term.aka.forEach((wording) => add(term, wording));
   }
-  return names;
-});
+  return { terms, names };
+}
+
+export const fieldTables = Object.keys(FIELDS).map((field) => lazy(() => readField(field as Field)));
+
+export const allTerms = lazy(() => flatMap(fieldTables, (table) => table().terms));
+export const allNames = lazy(() => flatMap(fieldTables, (table) => table().names));
+
+export const wordingsOf = (term: Term): string[] => [term.name, ...term.aka];
 
 const nameTree = lazy(() => new PrefixTree(allNames()));
 
-const namesByWord = lazy(() => {
+export const namesByWord = lazy(() => {
   const index = new Map<string, Name[]>();
   for (const name of allNames()) for (const word of name.words) addTo(index, word, name);
   return index;

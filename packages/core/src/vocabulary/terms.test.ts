@@ -16,6 +16,8 @@ const entrySchema = z.strictObject({
   commonplace: z.literal(true).optional(),
   setPhrase: z.literal(true).optional(),
   everyday: words,
+  notIn: words,
+  signs: z.strictObject({ for: words.unwrap(), against: words.unwrap() }).optional(),
   aka: words,
   isA: words,
   parts: words,

@@ -44,8 +44,7 @@ export const abbreviations = table(`sr senior, snr senior, jr junior, jnr junior
   rbt registered behavior technician, bcba board certified behavior analyst, cra clinical research associate,
   icu intensive care unit, er emergency room, sped special education, internship intern, apprenticeship apprentice,
   traineeship trainee, repairman repairer, serviceman technician,
-  pe physical education,
-  1 i, 2 ii, 3 iii, 4 iv`);
+  pe physical education, accounts accounting, 1 i, 2 ii, 3 iii, 4 iv`);
 
 /** Short forms that name the person at the end of a title (Pharmacy Tech) and the work elsewhere (Tech Lead). */
 export const twoWayAbbreviations = table(`tech technician technical, admin administrator administrative,

@@ -1,5 +1,5 @@
 // What a line of work can measure. Nouns are singular, and verbs in their plain form.
-import { wordSet, type WordSet } from '../../text';
+import { isPlural, verbOf, wordSet, type Token, type WordSet } from '../../text';
 import type { Period } from './place';
 
 export const CHANGE_VERBS =
@@ -15,6 +15,9 @@ export const MEASURES = wordSet(`cost time waste error rate expense expenditure 
   uptime usage consumption wait following follower subscription signup chargeback denial absenteeism overhead`);
 
 export const TARGETS = wordSet('goal quota target');
+
+/** What is saved or raised. */
+export const GAINS = wordSet('money time fund');
 
 export const TIME_SAVING_VERBS = wordSet('automate streamline digitize');
 
@@ -115,3 +118,19 @@ export const SITES = wordSet(
 
 /** Words that a real figure takes the place of. */
 export const VAGUE_AMOUNTS = wordSet('multiple several many numerous various countless');
+
+const SIZED = [MEASURES, TARGETS, GAINS, FUNDS, TEAMS, ...TAKINGS.map(([, nouns]) => nouns)];
+const COUNTED = [WORKERS, SITES, ...[...THINGS, ...SERVED].map(([, nouns]) => nouns)];
+
+/** No question is asked about a sentence without such a word, so it need not be read. */
+export function isCue(token: Token): boolean {
+  const { key } = token;
+  const verb = verbOf(key)?.base ?? '';
+  return (
+    SIZED.some((nouns) => nouns.has(key)) ||
+    ((isPlural(token) || key === 'personnel') && COUNTED.some((nouns) => nouns.has(key))) ||
+    key.endsWith('phone') ||
+    TIME_SAVING_VERBS.has(verb) ||
+    STAFFING_VERBS.has(verb)
+  );
+}

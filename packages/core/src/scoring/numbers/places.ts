@@ -1,5 +1,6 @@
-import { memoizeLines, readLine } from '../../text';
+import { memoizeLines, readLine, tokensOf } from '../../text';
 import { countsOf } from './counts';
+import { isCue } from './cues';
 import type { Place } from './place';
 import { resultsOf } from './results';
 import { sizesOf } from './sizes';
@@ -24,5 +25,7 @@ export const OPEN_QUESTION: Place = {
 };
 
 /** The likeliest figure behind a sentence that has none. */
-export const bestPlaceIn = (sentence: string): Place =>
-  placesIn(sentence).find(({ promise }) => promise > 0) ?? OPEN_QUESTION;
+export const bestPlaceIn = memoizeLines((sentence): Place => {
+  const places = tokensOf(sentence).some(isCue) ? placesIn(sentence) : [];
+  return places.find(({ promise }) => promise > 0) ?? OPEN_QUESTION;
+});

@@ -1,5 +1,5 @@
 import { wordSet, type Deed, type NounPhrase, type Reading, type WordSpan } from '../../text';
-import { CHANGE_VERBS, FINISHING_VERBS, MEASURES, TARGETS, TIME_SAVING_VERBS } from './cues';
+import { CHANGE_VERBS, FINISHING_VERBS, GAINS, MEASURES, TARGETS, TIME_SAVING_VERBS } from './cues';
 import {
   after,
   didYou,
@@ -74,7 +74,7 @@ function outcome(reading: Reading, deed: Deed): Place[] {
 
 /** "Saved money" → "Saved $900". */
 function gain(_reading: Reading, deed: Deed): Place[] {
-  const object = deed.objects.find(({ head }) => /^(?:money|time|fund)$/.test(head.key));
+  const object = deed.objects.find(({ head }) => GAINS.has(head.key));
   if (!object || deed.negated || (deed.base !== 'save' && deed.base !== 'raise')) return [];
   const isTime = object.head.key === 'time';
   const isSure = object.words.length === 1 && isBare(object) && deed.objects.length === 1;

@@ -15,6 +15,8 @@ const habits = lazy(() => {
   return byKey;
 });
 
+export const TAGGER_TABLES = [weights, habits];
+
 export function partsOfSpeech(tokens: readonly Token[]): PartOfSpeech[] {
   const [byKey, byFeature] = [habits(), weights()];
   const parts = tag(

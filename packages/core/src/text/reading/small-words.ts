@@ -1,5 +1,5 @@
 import { isPreposition } from '../function-words';
-import { lazy, memoizeWords } from '../memoize';
+import { lazy } from '../memoize';
 import type { Token } from '../tokenize';
 import { asVerb } from '../verb-forms';
 import { isAcronym } from '../word-shapes';
@@ -46,7 +46,7 @@ const listed = lazy(
 );
 
 /** The usual part of a small word or a number; null for any other word. "IT" and "OR" are nouns. */
-export const smallPartOf = memoizeWords((word): PartOfSpeech | null => {
+export function smallPartOf(word: string): PartOfSpeech | null {
   if (/^\d/.test(word)) return 'number';
   if (/^(?:IT|OR|US|CAN|WHO|AM|May)$/.test(word)) return null;
   const lower = word.toLowerCase().replace('’', "'");
@@ -55,7 +55,7 @@ export const smallPartOf = memoizeWords((word): PartOfSpeech | null => {
     listed().get(lower) ??
     (isPreposition(lower) && !(word.length === 2 && isAcronym(word)) ? 'preposition' : null)
   );
-});
+}
 
 const ROUNDS =
   /^(?:over|about|around|under|almost|nearly|roughly|approximately|(?:more|less|fewer) than|up to|at least)$/;

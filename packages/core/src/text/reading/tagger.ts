@@ -1,3 +1,4 @@
+import { memoizeWords } from '../memoize';
 import type { Token } from '../tokenize';
 import { asVerb, verbOf } from '../verb-forms';
 import type { PartOfSpeech } from './reading';
@@ -37,21 +38,27 @@ function markOf(tokens: readonly Token[], token: Token, at: number): string {
   return followsBreak(token) ? (token.gap.includes('(') ? '(' : ',') : '_';
 }
 
+/** What can be seen of a word wherever it stands. Its `habit` tells only whether it is a listed verb. */
+const lookOfWord = memoizeWords((text): Look => {
+  const word = text.toLowerCase();
+  const small = smallPartOf(text);
+  if (small) {
+    const kind = small === 'number' || small === 'determiner' ? small : word === 'or' ? 'and' : word;
+    return { ...END, small, word: small === 'number' ? '0' : word, kind };
+  }
+  const { forms } = asVerb(word);
+  const form = forms.length > 1 ? 'either' : (forms[0] ?? 'base');
+  const capital = text === word ? '' : text.slice(1) === word.slice(1) ? 'A' : 'AA';
+  return { ...END, word, habit: verbOf(word) ? 'v' : '', form, capital };
+});
+
 function lookAt(tokens: readonly Token[], habits: Habits): Look[] {
   return tokens.map((token, at) => {
-    const { text, key } = token;
-    const word = text.toLowerCase();
-    const small = smallPartOf(text);
-    const mark = markOf(tokens, token, at);
-    if (small) {
-      const kind = small === 'number' || small === 'determiner' ? small : word === 'or' ? 'and' : word;
-      return { small, word: small === 'number' ? '0' : word, habit: '', form: '', mark, kind, capital: '' };
-    }
-    const { forms } = asVerb(word);
-    const form = forms.length > 1 ? 'either' : (forms[0] ?? 'base');
-    const habit = (habits(key) ?? '?') + (verbOf(word) ? 'v' : '');
-    const capital = text === word ? '' : text.slice(1) === word.slice(1) ? 'A' : 'AA';
-    return { small, word, habit, form, mark, kind: habit + form, capital };
+    const look = { ...lookOfWord(token.text), mark: markOf(tokens, token, at) };
+    if (look.small) return look;
+    look.habit = (habits(token.key) ?? '?') + look.habit;
+    look.kind = look.habit + look.form;
+    return look;
   });
 }
 
