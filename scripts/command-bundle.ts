@@ -52,7 +52,7 @@ export function bundleForNode(entryPoints: Record<string, string>, folder: strin
 /** The command, with its fonts and the notices of all that it holds. */
 export async function bundleCommand(folder: string): Promise<void> {
   const { metafile } = await bundleForNode(
-    { 'honest-resume': 'apps/cli/src/main.ts', 'reader-thread': 'apps/cli/src/files/reader-thread.ts' },
+    { 'honest-resume': 'apps/cli/src/main.ts', 'job-thread': 'apps/cli/src/threads/job-thread.ts' },
     folder,
   );
   const fonts = Object.entries(FONT_FILES).map(([id, module]) => {

@@ -5,17 +5,6 @@ import { readDocument } from '@honest-resume/documents/read';
 
 type OnRecognizing = (progress: RecognitionProgress) => void;
 
-const PRACTICE_RESUME = `Ann Lee
-ann@example.com | 937-555-0142
-Experience
-Cook, Acme Inc, Dayton, OH, Mar 2020 - Present
-- Cooked 40 meals
-Skills
-Excel`;
-
-/** Most of a first parse is compiling and building the vocabulary, which need not wait for the file. */
-export const warmUpParser = (): ParsedResume => parseDocument({ kind: 'text', text: PRACTICE_RESUME });
-
 /** Pictures, and PDF pages with no readable text, go through text recognition, which loads only then. */
 export async function parseOrRecognize(
   document: SourceDocument,

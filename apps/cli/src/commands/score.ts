@@ -1,7 +1,7 @@
-import type { ParsedResume } from '@honest-resume/core/parsing';
 import { requireOneStandardInput } from '../files/inputs';
 import { openResume, type ReadOptions } from '../files/resume-file';
 import { print, printJson } from '../terminal/print';
+import { startJob } from '../threads/start-job';
 
 interface ScoreOptions extends ReadOptions {
   posting?: string;
@@ -12,24 +12,14 @@ interface ScoreOptions extends ReadOptions {
 export async function run(path: string, { posting, title, json, anyway }: ScoreOptions): Promise<void> {
   requireOneStandardInput(path, posting);
   const file = await openResume(path, { anyway });
-  // Imported only now, so that they load while the file is read.
-  const [
-    { loadPosting },
-    { requirementsReport },
-    { scoreReport },
-    { judgeToday, scoreAnswer, scoreToday, titleTarget },
-  ] = await Promise.all([
-    import('../files/posting-file'),
-    import('../reports/requirements-report'),
-    import('../reports/score-report'),
-    import('../scoring'),
-  ]);
-  const postingTarget = posting === undefined ? undefined : await loadPosting(posting, title);
-  const targetFor = ({ resume }: ParsedResume) => postingTarget ?? titleTarget(resume, title);
-  const parsed = await file.parse((practice) => scoreToday(practice, targetFor(practice)));
-  const target = targetFor(parsed);
-  const score = scoreToday(parsed, target);
-  const requirements = postingTarget && judgeToday(parsed.resume, postingTarget);
-  if (json) printJson(scoreAnswer(score, requirements));
-  else print([...(requirements ? requirementsReport(requirements) : []), ...scoreReport(score, target)]);
+  const scoring = startJob('reportScore');
+  const posted =
+    posting === undefined
+      ? undefined
+      : await (await import('../files/posting-file')).openPosting(posting, title);
+  const { resume, layout } = await file.parse();
+  scoring.give({ resume, layout }, await posted?.read(), title);
+  const { answer, lines } = await scoring.result();
+  if (json) printJson(answer);
+  else print(lines);
 }

@@ -3,6 +3,7 @@ import { InputError } from '@honest-resume/core/errors';
 import type { ParsedResume } from '@honest-resume/core/parsing';
 import type { Target } from '@honest-resume/core/posting';
 import type { Resume } from '@honest-resume/core/resume';
+import { scoreTotal } from '@honest-resume/core/scoring';
 import {
   acceptAll,
   applyChanges,
@@ -25,7 +26,7 @@ import { loadMeanings } from '../meanings';
 import { askQuestions, confirming, unansweredLines } from '../questions';
 import { cardLines, tailoringHeading, tailoringNotes, tailoringResult } from '../reports/tailoring-report';
 import { reviewChanges } from '../review';
-import { scoreToday, thisMonth } from '../scoring';
+import { thisMonth } from '../scoring';
 import { print, tell } from '../terminal/print';
 
 interface TailorOptions extends Partial<OutputOptions>, ReadOptions {
@@ -56,8 +57,8 @@ function showAndAccept(cards: ChangeCard[], screen: WriteStream): Decisions {
 
 /** Both use the original's layout, so that our clean export is never credited to tailoring. */
 const scoresOf = (original: ParsedResume, tailored: Resume, target: Target) => ({
-  before: scoreToday(original, target).total,
-  after: scoreToday({ ...original, resume: tailored }, target).total,
+  before: scoreTotal({ ...original, target, today: thisMonth() }, loadMeanings()),
+  after: scoreTotal({ ...original, resume: tailored, target, today: thisMonth() }, loadMeanings()),
 });
 
 export async function run(path: string, options: TailorOptions): Promise<void> {

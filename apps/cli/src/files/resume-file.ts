@@ -1,15 +1,12 @@
 import { InputError } from '@honest-resume/core/errors';
+import type { SourceDocument } from '@honest-resume/core/pages';
 import type { ParsedResume } from '@honest-resume/core/parsing';
 import type { RecognitionProgress } from '@honest-resume/core/recognition';
 import { markLines } from '../reports/marks-report';
 import { tell } from '../terminal/print';
 import { withProgress } from '../terminal/progress';
+import { startJob } from '../threads/start-job';
 import { blame, readBytes } from './inputs';
-import { startReading } from './start-reading';
-import type { FinishReading } from './start-reading';
-
-/** Takes a small made-up resume, on which to warm up the caller's next step while the real one is read. */
-type WarmUp = (practice: ParsedResume) => unknown;
 
 export interface ReadOptions {
   /** Goes on with a file that does not look like a resume. */
@@ -18,14 +15,14 @@ export interface ReadOptions {
 
 async function parse(
   bytes: Uint8Array,
-  finishReading: FinishReading,
-  { warmUp, anyway }: ReadOptions & { warmUp?: WarmUp },
+  finishReading: () => Promise<SourceDocument>,
+  { anyway }: ReadOptions,
 ): Promise<ParsedResume> {
-  const { parseOrRecognize, warmUpParser } = await import('../read-resume');
-  // A command that reads a resume serves one person.
-  (await import('@honest-resume/core/text')).keepResults();
-  const practice = warmUpParser();
-  warmUp?.(practice);
+  const [{ parseOrRecognize }, { rehearse }] = await Promise.all([
+    import('../read-resume'),
+    import('../rehearse'),
+  ]);
+  rehearse();
 
   let activity = 'Reading the resume';
   const onRecognizing = ({ page, pages, share }: RecognitionProgress) => {
@@ -42,10 +39,11 @@ async function parse(
 }
 
 /** Starts on the file, so that whatever the caller does before `parse` is done meanwhile. */
-export async function openResume(path: string, { anyway }: ReadOptions) {
+export async function openResume(path: string, options: ReadOptions) {
+  const reading = startJob('readDocument');
   const bytes = await readBytes(path);
-  const finishReading = startReading(bytes);
-  return { parse: (warmUp?: WarmUp) => parse(bytes, finishReading, { warmUp, anyway }).catch(blame(path)) };
+  reading.give(bytes);
+  return { parse: () => parse(bytes, reading.result, options).catch(blame(path)) };
 }
 
 export const loadResume = async (path: string, options: ReadOptions): Promise<ParsedResume> =>

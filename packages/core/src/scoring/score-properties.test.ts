@@ -5,7 +5,7 @@ import { arbitraryLayout, arbitraryResume, arbitraryTarget, meanings } from '../
 import { draftWithFigure } from './numbers/draft-with-figure';
 import { numberPrompts } from './numbers/number-prompts';
 import { PART_WEIGHTS, pointsOf } from './parts';
-import { scoreResume as scoreWith, type ScoreInput } from './score';
+import { scoreResume as scoreWith, scoreTotal, type ScoreInput } from './score';
 import type { Place } from './score-types';
 import { targetForTitle } from './title-target';
 
@@ -46,6 +46,7 @@ describe('for any resume and target', () => {
     holds((input) => {
       const { total, parts, deductions } = scoreResume(input);
       expect(Object.values(parts).reduce((sum, points) => sum + points)).toBe(total);
+      expect(scoreTotal(input, meanings)).toBe(total);
       for (const [part, weight] of Object.entries(PART_WEIGHTS)) {
         const lost = pointsOf(deductions.filter((deduction) => deduction.part === part));
         expect(parts).toHaveProperty(part, weight - lost);
@@ -74,13 +75,13 @@ describe('for any resume and target', () => {
 
   it('adding a figure never lowers the score', () => {
     holds((input) => {
-      const before = scoreResume(input).total;
+      const before = scoreTotal(input, meanings);
       for (const prompt of numberPrompts(input.resume).slice(0, 6)) {
         const draft =
           draftWithFigure(prompt, { figure: '12', unit: prompt.unit }) ?? `${prompt.text} for 12 people`;
         expect(hasFigure(draft)).toBe(true);
         const resume = updateLine(input.resume, prompt.lineId, { text: draft });
-        expect(scoreResume({ ...input, resume }).total).toBeGreaterThanOrEqual(before);
+        expect(scoreTotal({ ...input, resume }, meanings)).toBeGreaterThanOrEqual(before);
       }
     });
   });
@@ -95,7 +96,7 @@ describe('for any resume and target', () => {
       const line = lines[pick % lines.length]?.line;
       if (!line) return;
       const resume = updateLine(input.resume, line.id, { text: [line.text, ...found, ...found].join('; ') });
-      expect(scoreResume({ ...input, resume }).total).toBeLessThanOrEqual(before.total);
+      expect(scoreTotal({ ...input, resume }, meanings)).toBeLessThanOrEqual(before.total);
     });
   });
 

@@ -15,6 +15,8 @@ const CERTAIN = rows(`
     literal | Built reports in Microsoft Excel | Excel
     literal | Wrote services in Go and Python | Go
     literal | word, excel, powerpoint | Word
+    literal | Reset customer passwords at the service desk | service desk
+    literal | Prepared each bankruptcy filing | bankruptcy
     literal | Tuned SQL Server queries | SQL
     literal | Closed the month with no errors using Excel | Excel
     literal | Seeking a role where I can use my triage skills | triage
@@ -55,6 +57,9 @@ const DOUBTFUL = rows(`
     another sense | Excel at calming upset callers | Excel
     another sense | Spread the word about events | Word
     another sense | Intern, Spring 2021 | Spring
+    another sense | Handled returns at the service desk | help desk
+    another sense | Worked at the service desk | technical support
+    another sense | Built next gen tools | NextGen
     another sense | Holds a Class C permit | C
     another sense | Worked in design for a year | InDesign
     another sense | Grew the sales force | Salesforce

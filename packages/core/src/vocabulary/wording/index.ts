@@ -1,9 +1,3 @@
-export {
-  holdsWord,
-  isDictionaryWord,
-  isOrdinaryWord,
-  ordinaryWordsStarting,
-  rarityOf,
-  UNLISTED,
-} from './dictionary';
+export { holdsWord, isOrdinaryWord, ordinaryWordsStarting, rarityOf, UNLISTED } from './dictionary';
+export { isDictionaryWord } from './larger-dictionary';
 export { correctionOf } from './spelling';
