@@ -2,7 +2,7 @@ import { addTo, countOf } from '../lists';
 import type { KeyTerm } from '../posting';
 import { sentencesOf } from '../resume';
 import { mapInSteps, stretch, type Steps } from '../steps';
-import { hasCapital, isAcronym, lazy, memoizeLines, tokensOf } from '../text';
+import { hasCapital, isAcronym, lazy, memoizeLines, textOfTokens, tokensOf } from '../text';
 import { broaderTerms, deedOf, findTerms, namesIn, spanOf, termMeantBy, type Term } from '../vocabulary';
 import { listFor } from './claims';
 import type { Evidence } from './evidence';
@@ -36,7 +36,7 @@ const claimsIn = memoizeLines((text) => {
   const { tokens, unclaimed } = namesIn(text);
   return sentencesOf(text).map(({ start, end }) => {
     const words = tokens.filter((token, at) => start <= token.start && token.start < end && !unclaimed[at]);
-    const said = words.length === tokens.length ? text : words.map(({ gap, text }) => gap + text).join('');
+    const said = words.length === tokens.length ? text : textOfTokens(words);
     return { start, end, said, length: countOf(words, isTelling) };
   });
 });

@@ -1,5 +1,5 @@
 import { sentencesOf } from '../resume';
-import { hasCapital, isAcronym, lazy, phraseKey, tokensOf } from '../text';
+import { hasCapital, isAcronym, lazy, phraseKey, textOfTokens, tokensOf } from '../text';
 import { lookUp, isShortAcronym, type Showing } from '../vocabulary';
 import { isOrdinaryWord } from '../vocabulary/wording';
 import { blend, cosine, type Meanings, type Vector } from './meanings';
@@ -26,8 +26,9 @@ const glossesByKey = lazy(
 );
 
 function without(text: string, key: string): string {
-  const others = tokensOf(text).filter((token) => token.key !== key);
-  return others.map(({ gap, text }) => gap + text).join('');
+  const tokens = tokensOf(text);
+  const others = tokens.filter((token) => token.key !== key);
+  return others.length === tokens.length ? text : textOfTokens(others);
 }
 
 /** Words tacked on after a semicolon or in another sentence say nothing of this one's sense. */

@@ -7,10 +7,10 @@ const prepositions =
   toward towards under until upon`);
 
 const otherFunctionWords =
-  wordSet(`a an the and or nor but up out off than then that this these those which who
-  whom whose what when where while whilst why how if whether because so such is are was were be been being am has
-  have had having do does did will would shall should can could may might must not no i me my we us our ours you
-  your yours he him his she her it its they them their all any both each either every other some also very etc eg ie`);
+  wordSet(`and or nor but up out off than then that which who whom whose what when where while whilst why how if
+  whether because so such is are was were be been being am has have had having do does did will would shall should
+  can could may might must not no i me we us ours you yours he him she it they them either other some also very
+  etc eg ie`);
 
 const determiners = wordSet(
   'a an the my our your their its his her each every all any both this these those',
@@ -21,9 +21,6 @@ export const isPreposition = (key: string): boolean => prepositions.has(key);
 export const isDeterminer = (token: Token | undefined): boolean =>
   determiners.has(token?.text.toLowerCase() ?? '');
 
-/** The "about" of "for about 8 clients" is no preposition, and opens no clause. */
-export const roundsFigure = (tokens: readonly Token[], at: number): boolean =>
-  /^(about|around)$/.test(tokens[at]?.key ?? '') && /^\d/.test(tokens[at + 1]?.key ?? '');
-
 /** Whether a token's key is an article, preposition, pronoun, conjunction or auxiliary verb. */
-export const isFunctionWord = (key: string): boolean => prepositions.has(key) || otherFunctionWords.has(key);
+export const isFunctionWord = (key: string): boolean =>
+  prepositions.has(key) || determiners.has(key) || otherFunctionWords.has(key);

@@ -1,9 +1,9 @@
-export { isDeterminer, isFunctionWord, isPreposition, roundsFigure } from './function-words';
+export { isDeterminer, isFunctionWord, isPreposition } from './function-words';
 export { keepResults, lazy, memoizeLines, memoizeWords } from './memoize';
 export { findPhrases, phraseKey, wordKeysOf, type Found, type Phrase, type Stretch } from './phrases';
 export { PrefixTree } from './prefix-tree';
-export { tokenize, tokensOf, type Token } from './tokenize';
-export { endingOf, irregularPastOf, isPastForm, keyOf, lemmaOf, stemOf } from './word-forms';
+export { textOfTokens, tokenize, tokensOf, type Token } from './tokenize';
+export { endingOf, isPastForm, keyOf, lemmaOf, stemOf } from './word-forms';
 export {
   hasCapital,
   isAcronym,

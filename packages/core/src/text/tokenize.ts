@@ -52,3 +52,7 @@ export function tokenize(text: string): Token[] {
 
 /** A line's tokens, split once for all who ask. */
 export const tokensOf: (line: string) => readonly Token[] = memoizeLines(tokenize);
+
+/** Some of a line's tokens as they were written, with what stands between them. */
+export const textOfTokens = (tokens: readonly Token[]): string =>
+  tokens.map(({ gap, text }, at) => (at > 0 ? gap : '') + text).join('');

@@ -1,6 +1,6 @@
 import { memoizeWords } from './memoize';
 import VERBS from './verbs.json';
-import { irregularBaseOf, irregularParticipleOf, irregularPastOf } from './word-forms';
+import { irregularVerbOf } from './word-forms';
 import { wordSet } from './word-sets';
 
 export type VerbForm = 'base' | 'third' | 'past' | 'participle' | 'gerund';
@@ -25,32 +25,37 @@ function beforeVowel(base: string): string {
   return base.endsWith('ee') ? base : base.replace(/e$/, '');
 }
 
-const ODD_FORMS: Record<string, string | undefined> = {
-  'be third': 'is',
-  'be past': 'was',
-  'be participle': 'been',
-  'be gerund': 'being',
-  'have third': 'has',
-  'have past': 'had',
-  'have participle': 'had',
-  'tie gerund': 'tying',
-};
+/** Where two words are the same form, `inflect` gives the first. */
+const ODD_FORMS: { word: string; base: string; form: VerbForm }[] = [
+  { word: 'am', base: 'be', form: 'base' },
+  { word: 'are', base: 'be', form: 'base' },
+  { word: 'is', base: 'be', form: 'third' },
+  { word: 'was', base: 'be', form: 'past' },
+  { word: 'were', base: 'be', form: 'past' },
+  { word: 'been', base: 'be', form: 'participle' },
+  { word: 'being', base: 'be', form: 'gerund' },
+  { word: 'has', base: 'have', form: 'third' },
+  { word: 'had', base: 'have', form: 'past' },
+  { word: 'had', base: 'have', form: 'participle' },
+  { word: 'tying', base: 'tie', form: 'gerund' },
+];
 
 /** A verb in the form wanted: "write" as writes, wrote, written or writing. */
 export function inflect(base: string, form: VerbForm): string {
   if (form === 'base') return base;
-  const odd = ODD_FORMS[`${base} ${form}`];
-  if (odd) return odd;
+  const odd = ODD_FORMS.find((one) => one.base === base && one.form === form);
+  if (odd) return odd.word;
   if (form === 'gerund') return `${beforeVowel(base)}ing`;
   const withI = base.replace(/([^aeiou])y$/, '$1i');
   if (form === 'third') return /(?:s|sh|ch|x|z|[dg]o|i)$/.test(withI) ? `${withI}es` : `${base}s`;
-  const irregular = form === 'past' ? irregularPastOf(base) : irregularParticipleOf(base);
-  return irregular ?? (base.endsWith('e') ? `${base}d` : `${beforeVowel(withI)}ed`);
+  const irregular = irregularVerbOf(base);
+  if (irregular?.base === base) return irregular[form];
+  return base.endsWith('e') ? `${base}d` : `${beforeVowel(withI)}ed`;
 }
 
 /** Every base that the word's spelling allows. */
 function possibleBases(word: string): string[] {
-  const irregular = irregularBaseOf(word);
+  const irregular = irregularVerbOf(word)?.base;
   if (irregular) return [word, irregular];
   const stem = word.replace(/(?:ed|ing|es|s)$/, '');
   return stem === word ? [word] : [word, `${stem}e`, stem, stem.slice(0, -1), `${stem.slice(0, -1)}y`];
@@ -92,22 +97,13 @@ function guessBase(word: string): string {
   return LOST_E.test(stem) ? `${stem}e` : stem;
 }
 
-const BE_OR_HAVE: Record<string, Verb | undefined> = {
-  am: { base: 'be', forms: ['base'] },
-  are: { base: 'be', forms: ['base'] },
-  is: { base: 'be', forms: ['third'] },
-  was: { base: 'be', forms: ['past'] },
-  were: { base: 'be', forms: ['past'] },
-  been: { base: 'be', forms: ['participle'] },
-  has: { base: 'have', forms: ['third'] },
-  had: { base: 'have', forms: ['past'] },
-};
-
 /** A word in lower case as the verb that it would be, listed or not. */
 export const asVerb = memoizeWords((word): Verb => {
-  const known = verbOf(word) ?? (Object.hasOwn(BE_OR_HAVE, word) ? BE_OR_HAVE[word] : undefined);
+  const known = verbOf(word);
   if (known) return known;
-  const irregular = irregularBaseOf(word);
+  const odd = ODD_FORMS.find((one) => one.word === word);
+  if (odd) return { base: odd.base, forms: [odd.form] };
+  const irregular = irregularVerbOf(word)?.base;
   if (irregular) return { base: irregular, forms: formsOf(word, irregular) };
   const base = guessBase(word);
   if (base === word) return { base, forms: ['base'] };

@@ -60,33 +60,28 @@ export const stemOf = memoizeWords((key) => {
   return apart ? `${apart}_` : stemmer(families().get(word) ?? word);
 });
 
-const pastsByBase = lazy(() => new Map(wordGroups(IRREGULAR_VERBS).map(([base, past]) => [base, past])));
-
-export const irregularPastOf = (base: string): string | undefined => pastsByBase().get(base);
-
-const participlesByBase = lazy(
-  () => new Map(wordGroups(IRREGULAR_VERBS).map((forms) => [forms[0], forms.at(-1)])),
-);
-
-export const irregularParticipleOf = (base: string): string | undefined => participlesByBase().get(base);
-
-const basesByForm = lazy(() => baseByForm(IRREGULAR_VERBS));
-
-export const irregularBaseOf = (word: string): string | undefined => basesByForm().get(word);
-
-const seldomVerbs = wordSet(SELDOM_VERBS);
-const irregularPasts = lazy(
+const irregularVerbs = lazy(
   () =>
-    new Set(
-      wordGroups(IRREGULAR_VERBS).flatMap(([base, ...forms]) =>
-        forms.filter((form) => form !== base && !seldomVerbs.has(form)),
-      ),
+    new Map(
+      wordGroups(IRREGULAR_VERBS).flatMap((forms) => {
+        const [base = '', past = '', participle = past] = forms;
+        return forms.map((form) => [form, { base, past, participle }] as const);
+      }),
     ),
 );
 
+/** The irregular verb that a word is the base, the past or the participle of. */
+export const irregularVerbOf = (word: string) => irregularVerbs().get(word);
+
+const seldomVerbs = wordSet(SELDOM_VERBS);
+
+/** "Draw" for "drew". Any other word stays as it is. */
+const withoutIrregularPast = (key: string): string =>
+  seldomVerbs.has(key) ? key : (irregularVerbOf(key)?.base ?? key);
+
 /** Whether a token's key reads as a verb in the past: "trained", "drew". */
 export const isPastForm = (key: string): boolean =>
-  (key.length > 3 && key.endsWith('ed') && !key.endsWith('eed')) || irregularPasts().has(key);
+  (key.length > 3 && key.endsWith('ed') && !key.endsWith('eed')) || withoutIrregularPast(key) !== key;
 
 /** The ending that makes a word a doer, a deed or a quality: "er" for "manager", "" for "managed". */
 export const endingOf = memoizeWords(
@@ -100,6 +95,4 @@ export const endingOf = memoizeWords(
 );
 
 /** Equal for the tenses of one word and no more: "managed" agrees with "manage", but not with "manager". */
-export const lemmaOf = memoizeWords(
-  (key) => `${stemOf(key)} ${endingOf(irregularPasts().has(key) ? (irregularBaseOf(key) ?? key) : key)}`,
-);
+export const lemmaOf = memoizeWords((key) => `${stemOf(key)} ${endingOf(withoutIrregularPast(key))}`);

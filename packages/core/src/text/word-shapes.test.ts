@@ -1,5 +1,5 @@
 import { expect, it } from 'vitest';
-import { irregularPastOf, isAcronym, isPastForm, isPlural, stemOf, tokenize } from '.';
+import { inflect, isAcronym, isPastForm, isPlural, stemOf, tokenize } from '.';
 
 it.each([
   ['nurses', true],
@@ -27,7 +27,7 @@ it.each([
   ['cut', 'cut', false],
   ['shoot', 'shot', false],
 ])('the past of "%s" is "%s", which alone reads as a past: %s', (base, past, readsAsPast) => {
-  expect(irregularPastOf(base)).toBe(past);
+  expect(inflect(base, 'past')).toBe(past);
   expect(stemOf(past)).toBe(stemOf(base));
   expect(isPastForm(past)).toBe(readsAsPast);
 });

@@ -1,4 +1,4 @@
-import { findPhrases, type Found, type Phrase, type Stretch, type Token } from '../text';
+import { findPhrases, textOfTokens, type Found, type Phrase, type Stretch, type Token } from '../text';
 import { areLookAlikes, broaderTerms } from './relations';
 import { meansName } from './senses';
 import { likelyNames, namesOpeningWith, type Name } from './term';
@@ -31,16 +31,10 @@ function isHiddenBy(outer: Name, inner: Name): boolean {
 /** How many names on either side can settle what an acronym means. */
 const CONTEXT = 30;
 
-const writtenAs = (tokens: readonly Token[], { first, last }: Stretch): string =>
-  tokens
-    .slice(first, last + 1)
-    .map(({ gap, text }, offset) => (offset ? gap : '') + text)
-    .join('');
-
 /** Of the terms that share a name, the one whose field of work the names around it are in. */
 function senseOf(tokens: readonly Token[], place: Found<Name>, around: Found<Name>[]) {
   if (place.entries.length === 1) return { name: place.entries[0], unsure: false };
-  const senses = likelyNames(place.entries, writtenAs(tokens, place));
+  const senses = likelyNames(place.entries, textOfTokens(tokens.slice(place.first, place.last + 1)));
   const isNear = ({ term }: Name) =>
     around.some(({ entries }) => entries.length === 1 && entries[0]?.term.field === term.field);
   const fitting = senses.length === 1 ? senses : senses.filter(isNear);

@@ -87,7 +87,7 @@ export const allNames = lazy(() => flatMap(fieldTables, (table) => table().names
 
 export const wordingsOf = (term: Term): string[] => [term.name, ...term.aka];
 
-const nameTree = lazy(() => new PrefixTree(allNames()));
+export const nameTree = lazy(() => new PrefixTree(allNames()));
 
 export const namesByWord = lazy(() => {
   const index = new Map<string, Name[]>();
