@@ -2,7 +2,7 @@ import { matchTermsInSteps, provenMatchesInSteps, type Meanings, type TermMatch 
 import { sumOf } from '../lists';
 import type { KeyTerm, Target } from '../posting';
 import type { LayoutFacts, Resume } from '../resume';
-import { atOnce, mapInSteps, stretch, type Steps } from '../steps';
+import { atOnce, stretch, type Steps } from '../steps';
 import { keywordPart } from './keyword-part';
 import { unmeasuredParts, whyUnmeasured } from './language-limits';
 import { latestRoles } from './latest-role';
