@@ -1,11 +1,12 @@
 import { defineConfig } from '@playwright/test';
+import { availableParallelism } from 'node:os';
 import { findChromium } from './scripts/chromium';
 
 export default defineConfig({
   testDir: 'e2e',
   outputDir: process.env.RESULTS_DIR ?? 'test-results',
   fullyParallel: true,
-  workers: 2,
+  workers: Math.min(availableParallelism(), 6),
   forbidOnly: !!process.env.CI,
   // Tests wait for what they expect and never for a time, so these only bound a failure on a slow machine.
   timeout: 120_000,
