@@ -1,4 +1,5 @@
-import type { SourceDocument } from '@honest-resume/core/pages';
+import type { TextDocument } from '@honest-resume/core/pages';
+import type { Pace } from '@honest-resume/documents/pace';
 import { router, type Href } from 'expo-router';
 import { useState } from 'react';
 import { loadEngine } from '@/on-demand';
@@ -16,10 +17,11 @@ import { ImportError } from '../resume/import-error';
 import { useAddResume, type Imported } from '../resume/use-add-resume';
 import { SAMPLE_NAME, SAMPLE_RESUME } from '../sample/sample';
 import { BLANK_RESUME } from './blank-resume';
+import { parseFile } from './parse-in-turns';
 import { pickResumeFile } from './pick-resume-file';
 
 /** Resolves to the screen that follows it, if one does. */
-type Step = () => Promise<Href | undefined>;
+type Step = (pace: Pace) => Promise<Href | undefined>;
 
 /** `replace` where the options are a screen of their own, so that Back from the resume leads Home. */
 export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }) {
@@ -30,21 +32,22 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
 
   const review = async (imported: Imported): Promise<Href> => `/resume/${await addResume(imported)}/edit`;
 
-  async function importText(file: SourceFile, document: Exclude<SourceDocument, { kind: 'image' }>) {
-    const parsed = (await loadEngine()).parseDocument(document);
+  async function importText(file: SourceFile, document: TextDocument, pace: Pace) {
+    const parsed = await parseFile(document, pace);
     const rawText = 'text' in document ? document.text : undefined;
     return review({ kind: document.kind, parsed, rawText, files: [file] });
   }
 
-  const importFile: Step = async () => {
-    const picked = await pickResumeFile();
+  const importFile: Step = async (pace) => {
+    const picked = await pickResumeFile(pace);
     if (!picked) return undefined;
     const { file, document } = picked;
     if (document.kind === 'image') {
       await addPhotos(db, [file.bytes]);
       return '/import/photo';
     }
-    if (document.kind !== 'pdf' || document.unreadablePages.length === 0) return importText(file, document);
+    if (document.kind !== 'pdf' || document.unreadablePages.length === 0)
+      return importText(file, document, pace);
     setScan({ ...document, file });
     return undefined;
   };
@@ -57,8 +60,8 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
 
   const startBlank: Step = () => review({ kind: 'blank', parsed: BLANK_RESUME });
 
-  const { start, isPending, error } = useJob({
-    work: (step: Step) => step(),
+  const { start, isPending, progress, error } = useJob({
+    work: (step: Step, signal, onProgress) => step({ signal, onProgress }),
     onResult: (next) => next && go(next),
   });
 
@@ -102,14 +105,14 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
           onPress={() => start(startBlank)}
         />
       </Row>
-      {isPending && <Loading message="Reading on this device…" />}
+      {isPending && <Loading message="Reading on this device…" progress={progress} />}
       {scan && (
         <ScanOffer
           scan={scan}
           onClose={() => setScan(undefined)}
           onSkip={() => {
             setScan(undefined);
-            start(() => importText(scan.file, { ...scan, kind: 'pdf' }));
+            start((pace) => importText(scan.file, { ...scan, kind: 'pdf' }, pace));
           }}
           onCreated={(id) => {
             setScan(undefined);

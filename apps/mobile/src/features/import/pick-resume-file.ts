@@ -1,4 +1,5 @@
 import { FILE_LIMITS, type SourceDocument } from '@honest-resume/core/pages';
+import type { Pace } from '@honest-resume/documents/pace';
 import { loadReader, preloadReader } from '@/on-demand';
 import { pickFile } from '@/platform/pick-file';
 import type { SourceFile } from '@/storage/resumes';
@@ -13,11 +14,11 @@ export interface PickedResume {
 }
 
 /** Undefined if the user closed the picker. */
-export async function pickResumeFile(): Promise<PickedResume | undefined> {
+export async function pickResumeFile({ onProgress }: Pace = {}): Promise<PickedResume | undefined> {
   const picking = pickFile(ANY_TYPE, FILE_LIMITS.bytes);
   // What reads the file loads while the user is choosing it.
   preloadReader();
   prepareParser();
   const file = await picking;
-  return file && { file, document: await (await loadReader()).readDocument(file.bytes) };
+  return file && { file, document: await (await loadReader()).readDocument(file.bytes, onProgress) };
 }

@@ -1,4 +1,5 @@
 import { FILE_LIMITS, type SourceDocument } from '@honest-resume/core/pages';
+import { inTurns } from '@honest-resume/documents/pace';
 import type { PostingFile, PostingText } from '@honest-resume/documents/read';
 import { loadEngine, loadPictures, loadReader } from '@/on-demand';
 import { pickFile } from '@/platform/pick-file';
@@ -7,7 +8,8 @@ import { recognize } from '../pictures/recognize';
 async function linesOf(document: SourceDocument, bytes: Uint8Array, signal: AbortSignal): Promise<string[]> {
   const engine = await loadEngine();
   const isScan = document.kind === 'pdf' && document.unreadablePages.length > 0;
-  if (document.kind !== 'image' && !isScan) return engine.parseDocument(document).readingOrder;
+  if (document.kind !== 'image' && !isScan)
+    return (await inTurns(engine.parseDocumentInSteps(document), { signal })).readingOrder;
   const { pagesOfPicture, plainPhoto } = await loadPictures();
   const source = isScan
     ? { ...document, pdf: bytes }
