@@ -1,2 +1,2 @@
 export { counted } from './counted';
-export { addTo, chunksOf, commonest, countOf, flatMap, maxBy, mean, sum, sumOf } from './lists';
+export { addTo, chunksOf, commonest, countOf, flatMap, inRuns, maxBy, mean, sum, sumOf } from './lists';

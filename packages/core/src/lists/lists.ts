@@ -56,3 +56,17 @@ export function addTo<Key, Value>(index: Map<Key, Value[]>, key: Key, value: Val
   if (values) values.push(value);
   else index.set(key, [value]);
 }
+
+/** Parts a list wherever an item does not continue the run before it. */
+export function inRuns<T>(
+  items: readonly T[],
+  continues: (item: T, previous: T, run: T[]) => boolean,
+): [T, ...T[]][] {
+  const runs: [T, ...T[]][] = [];
+  for (const item of items) {
+    const run = runs.at(-1);
+    if (run && continues(item, run.at(-1) as T, run)) run.push(item);
+    else runs.push([item]);
+  }
+  return runs;
+}

@@ -1,4 +1,4 @@
-import { INSISTS, PREFERRED } from '../requirements';
+import { INSISTS, MUST, PREFERRED } from '../requirements';
 import type { Occurrence } from './candidates';
 import type { Described } from './features';
 import { isAbbreviatedAfter } from './phrase-parts';
@@ -28,7 +28,7 @@ export function demandOf(occurrence: Place): 'required' | 'preferred' | 'mention
   const { role } = occurrence.sentence;
   const clause = clauseAround(occurrence);
   if (PREFERRED.test(clause)) return 'preferred';
-  if (role === 'preferred') return /\b(must|required)\b/i.test(clause) ? 'required' : 'preferred';
+  if (role === 'preferred') return MUST.test(clause) ? 'required' : 'preferred';
   if (role === 'required') return 'required';
   return role !== 'company' && INSISTS.test(clause) && ASKED.test(clause) ? 'required' : 'mentioned';
 }

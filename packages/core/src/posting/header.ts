@@ -1,3 +1,4 @@
+import { isFunctionWord, tokenize } from '../text';
 import { cleanTitle, titleLikeness } from '../vocabulary';
 import { rarityOf, UNLISTED } from '../vocabulary/wording';
 import { isControl } from './job-boards';
@@ -10,6 +11,8 @@ export interface PostingHeader {
 
 const OPENING_LINES = 12;
 const LONGEST_TITLE = 90;
+/** In words. */
+const LONGEST_UNCAPITALIZED_TITLE = 4;
 const NAME_WORD = String.raw`[A-ZÀ-ÖØ-Þ][\wÀ-ÖØ-öø-ž&'’.-]*`;
 const NAME = `${NAME_WORD}(?:,? (?:(?:of|and|&|for) )?${NAME_WORD}){0,7}`;
 const NOT_A_NAME =
@@ -38,6 +41,15 @@ const TITLE_SOUGHT =
 
 const holdsRole = (text: string): boolean => titleLikeness(text) >= 0.5;
 
+/** A duty can name a role too: "Interview witnesses and law enforcement personnel". */
+function isProse(line: string): boolean {
+  const words = tokenize(cleanTitle(line));
+  return (
+    words.length > LONGEST_UNCAPITALIZED_TITLE &&
+    words.some((word) => word.gap === ' ' && /^[a-z]+$/.test(word.text) && !isFunctionWord(word.key))
+  );
+}
+
 const tidy = (text: string): string => text.replace(/^[\s#*_•]+|[\s*_.,:•]+$/g, '');
 
 /** What a board or a form adds after a title: " - job post", " DEPARTMENT: Finance". */
@@ -59,11 +71,11 @@ function guessTitle(lines: string[]): string {
   const short = opening
     .slice(0, bodyStart < 0 ? undefined : bodyStart)
     .filter((line) => line.length <= LONGEST_TITLE && !SENTENCE.test(line));
-  const titled = short.find(holdsRole);
+  const [first = ''] = lines;
+  const titled = short.find((line) => holdsRole(line) && (line === first || !isProse(line)));
   if (titled) return titled;
   const sought = tidy(TITLE_SOUGHT.exec(lines.join('\n'))?.[1] ?? '');
   if (holdsRole(sought)) return sought;
-  const [first = ''] = lines;
   if (short.includes(first) && !zoneOfHeading(first)) return first;
   return first.split(' • ').slice(0, 3).map(leadingTitle).find(Boolean) ?? '';
 }

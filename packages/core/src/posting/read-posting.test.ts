@@ -184,6 +184,8 @@ describe('guessPostingHeader', () => {
       'Data Analyst',
       '',
     ],
+    ['Quillmed Implementers\nTulsa, OK\nHP Service Manager or Remedy a plus', 'Quillmed Implementers', ''],
+    ['Careers\nStaff accountant\nYou will keep the books.', 'Staff accountant', ''],
     ['About the job\nWe need help in the evenings.', '', ''],
     ['Line Cook\nÉclair & Piñón is hiring for its kitchen.', 'Line Cook', 'Éclair & Piñón'],
   ])('reads %#', (text, title, company) => {

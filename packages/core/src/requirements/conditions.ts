@@ -27,7 +27,8 @@ const CONDITIONS: Record<string, Condition> = {
     question: 'Do you have this citizenship?',
   },
   residence: {
-    asked: /\bresidency is\b|\bmust (?:\w+ )?(?:reside|live|be (?:an? [\w ]{0,20}resident|based|located))\b/i,
+    asked:
+      /\b(?:residency is|to relocate)\b|\bmust (?:\w+ )?(?:reside|live|be (?:an? [\w ]{0,20}resident|based|located))\b/i,
     name: 'Where you live',
     question: 'Do you live there, or would you move?',
   },
@@ -72,7 +73,7 @@ const CONDITIONS: Record<string, Condition> = {
   },
   travel: {
     asked:
-      /\bto travel\b|\btravel\b[^.]{0,30}(?:\d%|required)|\d ?% (?:\w+ )?travel|\brequires? (?:\w+ )?travel|\bto relocate\b/i,
+      /\bto travel\b|\btravel\b[^.]{0,30}(?:\d%|required)|\d ?% (?:\w+ )?travel|\brequires? (?:\w+ )?travel/i,
     name: 'Travel',
     question: 'Can you travel as much as this?',
   },

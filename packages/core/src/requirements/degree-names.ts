@@ -1,62 +1,57 @@
+import { wordGroups } from '../text';
 import type { DegreeLevel } from './requirement';
 
 // How postings and resumes alike name degrees.
 
-const DEGREE = "(?:['’]?s['’]?)?(?: level)?(?: degrees?)?";
-
-/** A level's names in any case, and its initials in capitals, with or without periods. */
-const NAMES: [DegreeLevel, words: string, initials?: string][] = [
+const WORDS: [DegreeLevel, RegExp][] = [
   [
     'doctorate',
-    String.raw`ph\.? ?d\b\.?|doctora(?:te|l)(?: degree)?|doctor of|juris doctor(?:ate)?|law degree|ed\.d\b|pharm\.?d\b`,
-    'JD DNP DPT DDS DVM EdD PsyD',
+    /\b(?:ph\.? ?d\b\.?|doctora(?:te|l)(?: degree)?|doctor of|juris doctor(?:ate)?|law degree|ed\.d\b|pharm\.?d\b)/gi,
   ],
   [
     'master',
-    `(?<!scrum |web )master(?:['’]?s['’]?(?: level)?(?: degrees?)?|(?= in | of (?:science|arts?|business|public|social|fine|educ|eng|arch|law|lib|health|nurs|account|comp|prof))| degree)|(?<!under ?)(?:post-?)?graduate degree|advanced degree`,
-    'MS MA MSc MBA MPA MPH MSW MSN MFA MEd MEng MTech MCA LLM MLS MHA',
+    /\b(?:(?<!scrum |web )master(?:['’]?s['’]?(?: level)?(?: degrees?)?|(?= in | of (?:science|arts?|business|public|social|fine|educ|eng|arch|law|lib|health|nurs|account|comp|prof))| degree)|(?<!under ?)(?:post-?)?graduate degree|advanced degree)/gi,
   ],
   [
     'bachelor',
-    `bachelor${DEGREE}|baccalaureate(?: degree)?|(?:4|four)[- ]year (?:college |university )?degree|(?:undergraduate|college|university(?:['’]s)?) degree|(?:college|university) graduate|graduation from an? (?:\\S+ ){0,3}(?:college|university)`,
-    'BS BA BSc BBA BSN BSW BFA BEd BEng BTech BCom BSBA BSEE BSME BSCS LLB',
+    /\b(?:bachelor(?:['’]?s['’]?)?(?: level)?(?: degrees?)?|baccalaureate(?: degree)?|(?:4|four)[- ]year (?:college |university )?degree|(?:undergraduate|college|university(?:['’]s)?) degree|(?:college|university) graduate|graduation from an? (?:\S+ ){0,3}(?:college|university))/gi,
   ],
   [
     'associate',
-    `associate(?:['’]?s['’]?(?: degrees?|(?= (?:in|of|or) |/))| degree|(?= ?(?:of |in |: ?)(?:applied|arts?|science|liberal|business|general|nursing)))|(?:2|two)[- ]year (?:college )?degree`,
-    'AAS AA AS ADN ASN',
+    /\b(?:associate(?:['’]?s['’]?(?: degrees?|(?= (?:in|of|or) |\/))| degree|(?= ?(?:of |in |: ?)(?:applied|arts?|science|liberal|business|general|nursing)))|(?:2|two)[- ]year (?:college )?degree)/gi,
   ],
   [
     'highSchool',
-    String.raw`(?:(?:4|four)[- ]year )?(?:high ?school|h\.?s\.?|secondary school) (?:diploma|degree|graduat\w+|education|equivalency|(?=or |/))|graduation from (?:an? )?(?:\S+ )?high school|high school(?=/)`,
-    'GED',
+    /\b(?:(?:(?:4|four)[- ]year )?(?:high ?school|h\.?s\.?|secondary school) (?:diploma|degree|graduat\w+|education|equivalency|(?=or |\/))|graduation from (?:an? )?(?:\S+ )?high school|high school(?=\/))/gi,
   ],
 ];
 
-/** The field that initials stand for, where they name one. */
-const FIELD_BY_INITIALS: Record<string, string> = {
-  MBA: 'business administration',
-  BBA: 'business administration',
-  BSBA: 'business administration',
-  BSN: 'nursing',
-  MSN: 'nursing',
-  DNP: 'nursing',
-  ADN: 'nursing',
-  ASN: 'nursing',
-  MSW: 'social work',
-  BSW: 'social work',
-  MPH: 'public health',
-  MPA: 'public administration',
-  JD: 'law',
-  LLB: 'law',
-  LLM: 'law',
-  MEd: 'education',
-  BEd: 'education',
-  MLS: 'library science',
-  BSEE: 'electrical engineering',
-  BSME: 'mechanical engineering',
-  BSCS: 'computer science',
-};
+/** In these capitals, with or without periods. Each is followed by its field, if it names one. */
+const INITIALS: [DegreeLevel, string][] = [
+  ['doctorate', 'DPT, DDS, DVM, EdD, PsyD, JD law, DNP nursing'],
+  [
+    'master',
+    `MS, MA, MSc, MFA, MEng, MTech, MCA, MHA, MBA business administration, MPA public administration,
+    MPH public health, MSW social work, MSN nursing, MEd education, LLM law, MLS library science`,
+  ],
+  [
+    'bachelor',
+    `BS, BA, BSc, BFA, BEng, BTech, BCom, BBA business administration, BSBA business administration, BSN nursing,
+    BSW social work, BEd education, LLB law, BSEE electrical engineering, BSME mechanical engineering,
+    BSCS computer science`,
+  ],
+  ['associate', 'AAS, AA, AS, ADN nursing, ASN nursing'],
+  ['highSchool', 'GED'],
+];
+
+const BY_INITIALS = new Map(
+  INITIALS.flatMap(([level, list]) =>
+    wordGroups(list).map(([initials, ...field]) => [
+      initials,
+      { level, field: field.join(' ') || undefined },
+    ]),
+  ),
+);
 
 /** Initials that are as often something else ("MS Office", "Boston, MA", "AS NEEDED"), unless these words follow. */
 const DOUBTFUL = /^(MS|MA|AS|AA|BA|MLS|JD)$/;
@@ -77,7 +72,8 @@ const spanOf = ({ index, 0: text }: RegExpExecArray) => ({ start: index, end: in
 function byInitials(text: string): DegreeName[] {
   return [...text.matchAll(/\b[A-Z][A-Za-z.]{1,7}(?: degree)?/g)].flatMap((match) => {
     const initials = match[0].replace(/\.| degree/g, '');
-    const level = NAMES.find(([, , list]) => list?.split(' ').includes(initials))?.[0];
+    const degree = BY_INITIALS.get(initials);
+    if (!degree) return [];
     const span = spanOf(match);
     const isState =
       /[a-z], $/.test(text.slice(0, span.start)) &&
@@ -88,16 +84,12 @@ function byInitials(text: string): DegreeName[] {
       (span.start === 0 && !/^M/.test(initials) && initials !== 'AS') ||
       AFTER_INITIALS.test(text.slice(span.end));
     const isNotice = text[span.start - 1] === '/' && initials === 'AA';
-    return level && isSure && !isState && !isNotice
-      ? [{ ...span, level, field: FIELD_BY_INITIALS[initials] }]
-      : [];
+    return isSure && !isState && !isNotice ? [{ ...span, ...degree }] : [];
   });
 }
 
-const BY_WORDS = NAMES.map(([level, words]) => ({ level, pattern: new RegExp(`\\b(?:${words})`, 'gi') }));
-
 const byWords = (text: string): DegreeName[] =>
-  BY_WORDS.flatMap(({ level, pattern }) =>
+  WORDS.flatMap(([level, pattern]) =>
     [...text.matchAll(pattern)].map((match) => ({
       ...spanOf(match),
       level,

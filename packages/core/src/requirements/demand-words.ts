@@ -5,3 +5,6 @@ export const PREFERRED =
 /** The words by which it insists. */
 export const INSISTS =
   /\b(must|requires?|required|essential|mandatory|minimum|at least|needs? to|(will|you|you['’]ll) need|valid|possess(ion)?)\b/i;
+
+/** Those that overrule a heading of wishes. */
+export const MUST = /\b(must|required)\b/i;

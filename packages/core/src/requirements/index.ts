@@ -1,4 +1,4 @@
-export { INSISTS, PREFERRED } from './demand-words';
+export { INSISTS, MUST, PREFERRED } from './demand-words';
 export { answerTo, judgeRequirements, judgeRequirementsInSteps, overallVerdict } from './judge-requirements';
 export { readRequirements } from './read-requirements';
 export type { Judgment, Requirement, Statement, Verdict as RequirementVerdict } from './requirement';

@@ -1,7 +1,7 @@
 import { tokenize, wordSet } from '../text';
 import type { Credential } from './credentials';
 import { findDegreeNames } from './degree-names';
-import { DEGREE_LEVELS, type DegreeCriterion, type DegreeLevel, type Finding } from './requirement';
+import { rankOf, type DegreeCriterion, type Finding } from './requirement';
 import { clipped, holdsWord, tellingWords } from './words';
 
 interface Degree extends Credential {
@@ -13,10 +13,9 @@ interface Degree extends Credential {
 const NO_FIELD = wordSet(
   'science art degree applied bachelor master associate general study gpa hon honor cum laude magna summa minor major city state',
 );
+/** With no comma before it, all but one of the words before "University" may be the field. */
 const SCHOOL =
-  /(?:\b[A-Z][\w.'’&-]* ){0,3}(?:University|College|Institute|Academy|School)\b(?: of [A-Z]\w+)?/g;
-
-const rankOf = (level: DegreeLevel): number => DEGREE_LEVELS.indexOf(level);
+  /(?:, (?:[A-Z][\w.'’&-]* ){0,3}|\b[A-Z][\w.'’&-]* )(?:University|College|Institute|Academy|School)\b(?: of [A-Z]\w+)?/g;
 
 function degreesIn(credential: Credential): Degree[] {
   const { text, section } = credential;
@@ -25,13 +24,12 @@ function degreesIn(credential: Credential): Degree[] {
     ({ start, end }) =>
       section === 'education' || !/^(degree|master|associate|MA)$/i.test(text.slice(start, end)),
   );
-  const degrees = names.map(({ level, end, field = '' }, at) => {
+  const degrees = names.map(({ level, start, end, field = '' }, at) => {
     const words = text.slice(at ? end : 0, names[at + 1]?.start).replace(/\bminor\b[^,;]*/gi, '');
-    const named = text.slice(names[at]?.start, end);
     return {
       ...credential,
       rank: rankOf(level),
-      field: `${field} ${words.replace(named, '').replace(SCHOOL, (school) => (words.includes(`, ${school}`) ? '' : school.replace(/\S+ (?:University|College|Institute|Academy|School).*/, '')))}`,
+      field: `${field} ${words.replace(text.slice(start, end), '').replace(SCHOOL, '')}`,
     };
   });
   if (degrees.length || section !== 'education') return degrees;

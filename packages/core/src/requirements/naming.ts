@@ -1,3 +1,4 @@
+import { counted } from '../lists';
 import { formatMonths } from '../resume';
 import { phraseKey } from '../text';
 import { nameCondition } from './conditions';
@@ -31,7 +32,7 @@ export function nameOf(criterion: Criterion, title = ''): Naming {
     }
     case 'years': {
       const { months, work, wording } = criterion;
-      const name = `${months % 12 ? `${months} months` : formatMonths(months)} ${wording}`;
+      const name = `${months % 12 ? counted(months, 'month') : formatMonths(months)} ${wording}`;
       return naming(name, `Do you have ${name}?`, work.join(' ') || title);
     }
     case 'licence': {

@@ -1,5 +1,6 @@
-import { tokenize } from '../text';
-import { findMentions, lookUp, titleLikeness } from '../vocabulary';
+import { inRuns } from '../lists';
+import { tokensOf } from '../text';
+import { findMentions, lookUp, spanOf, titleLikeness } from '../vocabulary';
 import type { Found } from './requirement';
 import { stateIn } from './states';
 import { tellingWords } from './words';
@@ -33,17 +34,13 @@ interface Named {
 const isProfession = ({ name }: Named): boolean => titleLikeness(name.replace(/ license$/, '')) >= 0.8;
 
 function listedIn(text: string): Named[] {
-  const tokens = tokenize(text);
+  const tokens = tokensOf(text);
   return findMentions(tokens)
     .filter(({ term, nested }) => term.kind === 'licence' && !nested && !NO_LICENCE.test(term.name))
     .filter(
       ({ last, wording }) => !/[a-z]{2}s$|[A-Z]s$/.test(tokens[last]?.text ?? '') || wording.endsWith('s'),
     )
-    .map(({ first, last, term }) => ({
-      start: tokens[first]?.start ?? 0,
-      end: tokens[last]?.end ?? 0,
-      name: term.name,
-    }));
+    .map((mention) => ({ ...spanOf(tokens, mention), name: mention.term.name }));
 }
 
 function unlistedIn(text: string): Named[] {
@@ -82,17 +79,14 @@ export function findLicences(text: string, isListed: boolean): Found[] {
   if (!isBare && !SAYS_HELD.test(text)) return [];
   const listed = listedIn(text);
   const named = listed.length ? listed : unlistedIn(text);
-  const runs: [Named, ...Named[]][] = [];
-  named.forEach((one, at) => {
-    const run = runs.at(-1);
-    const between = text.slice(named[at - 1]?.end, one.start);
+  const runs = inRuns(named, (one, previous, run) => {
+    const between = text.slice(previous.end, one.start);
     const isChoice =
       BETWEEN_CHOICES.test(between) &&
       (!between.endsWith(', ') ||
-        (isProfession(one) && named.slice(0, at).every(isProfession)) ||
+        (isProfession(one) && named.slice(0, named.indexOf(one)).every(isProfession)) ||
         /^(?:, [^,]{1,30})*,? (?:or|etc)\b/.test(text.slice(one.end)));
-    if (run && (isChoice || run.some(({ name }) => name === one.name))) run.push(one);
-    else runs.push([one]);
+    return isChoice || run.some(({ name }) => name === one.name);
   });
   return runs.map((run, at) => {
     const [{ start }] = run;

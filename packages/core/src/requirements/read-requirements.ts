@@ -1,13 +1,9 @@
+import { inRuns } from '../lists';
 import type { Steps } from '../steps';
+import { MUST } from './demand-words';
 import { nameOf } from './naming';
 import { conditionsIn, routesIn } from './read-sentence';
-import {
-  DEGREE_LEVELS,
-  type Criterion,
-  type Requirement,
-  type Statement,
-  type YearsCriterion,
-} from './requirement';
+import { rankOf, type Criterion, type Requirement, type Statement, type YearsCriterion } from './requirement';
 
 const MOST_REQUIREMENTS = 20;
 
@@ -24,58 +20,52 @@ const ASIDE =
   /\bassignment levels? (?:II|2|3)|\bnot acceptable\b|\bcertain positions\b|^if you have\b|\bcandidates without\b|\bestablishes identity\b|\bprobation|\bincumbents?\b.*\blevel\b/i;
 const FOR_EVERY_ROUTE = /\b(?:all candidates|of all candidates|however)\b/i;
 
+const runsOn = ({ text, item }: Statement, previous: Statement, [first]: Statement[]): boolean =>
+  item !== previous.item &&
+  (first?.text.length ?? 0) > 45 &&
+  /^[a-z]/.test(text) &&
+  !/(?:[.;:]|\bor)\W*$/i.test(previous.text);
+
 /** Joins sentences that were broken across lines. */
-function mended(statements: Statement[]): Statement[] {
-  const whole: Statement[] = [];
-  for (const statement of statements) {
-    const last = whole.at(-1);
-    const runsOn =
-      last &&
-      last.item !== statement.item &&
-      last.text.length > 45 &&
-      /^[a-z]/.test(statement.text) &&
-      !/(?:[.;:]|\bor)\W*$/i.test(last.text);
-    if (runsOn) last.text += ` ${statement.text}`;
-    else whole.push({ ...statement });
-  }
-  return whole;
-}
+const mended = (statements: Statement[]): Statement[] =>
+  inRuns(statements, runsOn).map((run) => ({ ...run[0], text: run.map(({ text }) => text).join(' ') }));
 
 /** Runs of statements that offer a choice, each choice being the sentences of one list item. Others stand alone. */
 function inChoices(statements: Statement[]): Statement[][][] {
-  const items: Statement[][] = [];
-  for (const statement of statements) {
-    const previous = items.at(-1)?.at(-1);
-    if (previous?.item === statement.item && !ENDS_IN_OR.test(previous.text)) items.at(-1)?.push(statement);
-    else items.push([statement]);
-  }
-  const runs: Statement[][][] = [];
-  items.forEach((item, at) => {
-    const isChoice =
-      ENDS_IN_OR.test(items[at - 1]?.at(-1)?.text ?? '') || OPENS_WITH_OR.test(item[0]?.text ?? '');
-    if (isChoice && runs.length) runs.at(-1)?.push(item);
-    else runs.push([item]);
-  });
-  return runs.flatMap((run) => (run.length > 1 ? [run] : run.flat().map((statement) => [[statement]])));
+  const items = inRuns(
+    statements,
+    ({ item }, previous) => item === previous.item && !ENDS_IN_OR.test(previous.text),
+  );
+  const runs = inRuns(
+    items,
+    ([{ text }], previous) => ENDS_IN_OR.test(previous.at(-1)?.text ?? '') || OPENS_WITH_OR.test(text),
+  );
+  return runs.flatMap((run): Statement[][][] =>
+    run.length > 1 ? [run] : run.flat().map((statement) => [[statement]]),
+  );
 }
 
 const isAsking = ({ text, heading }: Statement): boolean =>
-  !SUBSTITUTES.test(text) &&
-  !ASIDE.test(text) &&
-  (heading !== 'preferred' || /\b(?:must|required)\b/i.test(text));
+  !SUBSTITUTES.test(text) && !ASIDE.test(text) && (heading !== 'preferred' || MUST.test(text));
 
 /** A high school diploma's "or equivalent" means a GED, and nothing that the employer has to weigh. */
 const offersEquivalent = ({ text }: Statement): boolean =>
   EQUIVALENT.test(text.replace(/(?:high school|GED|diploma)[\w ,]{0,14} or (?:\w+ ){0,2}equivalent/gi, ''));
 
 const degreeRankOf = (route: Criterion[]): number =>
-  Math.max(...route.map((one) => (one.kind === 'degree' ? DEGREE_LEVELS.indexOf(one.level) : -1)));
+  Math.max(...route.map((one) => (one.kind === 'degree' ? rankOf(one.level) : -1)));
 
 /** A lower degree with years, after a higher one, is another route even where the "or" between them was lost. */
 const tradesDegreeForYears = (first: Criterion[] = [], second: Criterion[] = []): boolean =>
   degreeRankOf(second) >= 0 &&
   degreeRankOf(second) < degreeRankOf(first) &&
   second.some(({ kind }) => kind === 'years');
+
+const subjectOf = (one: Criterion) =>
+  one.kind === 'other' ? one.topic : one.kind === 'licence' ? one.names : nameOf(one).key;
+
+const keyOf = ({ routes }: Requirement): string =>
+  routes.map((route) => route.map(subjectOf).join('&')).join('|');
 
 /** The hard requirements that a posting states, in its order. What it only prefers is left out. */
 export function* readRequirements(statements: Statement[]): Steps<Requirement[]> {
@@ -91,9 +81,8 @@ export function* readRequirements(statements: Statement[]): Steps<Requirement[]>
     }, []);
 
   let isHigherGrade = false;
-  const runs = inChoices(mended(statements));
-  for (const [done, choices] of runs.entries()) {
-    yield done / runs.length;
+  for (const choices of inChoices(mended(statements))) {
+    yield;
     const all = choices.flat();
     conditions.push(
       ...all
@@ -121,16 +110,6 @@ export function* readRequirements(statements: Statement[]): Steps<Requirement[]>
     isHigherGrade = all.some(({ text }) => ASIDE.test(text) && /(?::|have)$/.test(text.trim()));
   }
   const seen = new Set<string>();
-  const keyOf = ({ routes }: Requirement) =>
-    routes
-      .map((route) =>
-        route
-          .map((one) =>
-            one.kind === 'other' ? one.topic : one.kind === 'licence' ? one.names : nameOf(one).key,
-          )
-          .join('&'),
-      )
-      .join('|');
   return [...requirements, ...conditions]
     .filter((one) => !seen.has(keyOf(one)) && seen.add(keyOf(one)))
     .slice(0, MOST_REQUIREMENTS);

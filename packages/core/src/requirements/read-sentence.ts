@@ -38,17 +38,16 @@ function isWish(clause: string): boolean {
 }
 
 function findAll({ heading }: Statement, text: string, earlier?: YearsCriterion): Found[] {
-  const starts = [
-    ...findLengths(text).map(({ index }) => index),
-    ...findDegreeNames(text).map(({ start }) => start),
-  ];
+  const [lengths, names] = [findLengths(text), findDegreeNames(text)];
+  const starts = [...lengths.map(({ index }) => index), ...names.map(({ start }) => start)];
   const endOf = (from: number) => Math.min(text.length, ...starts.filter((start) => start >= from));
-  const isOfWork = heading === 'required' || /\bexp(?:erience)?\b/i.test(text) || INSISTS.test(text);
-  const years = isOfWork && heading !== 'notices' ? findYears(text, endOf, earlier) : [];
-  const degrees = heading === 'notices' && !INSISTS.test(text) ? [] : findDegrees(text, endOf);
+  const insists = INSISTS.test(text);
+  const isOfWork = heading === 'required' || /\bexp(?:erience)?\b/i.test(text) || insists;
+  const years = isOfWork && heading !== 'notices' ? findYears(text, lengths, endOf, earlier) : [];
+  const degrees = heading === 'notices' && !insists ? [] : findDegrees(text, names, endOf);
   const isDemand =
     heading === 'required' ||
-    INSISTS.test(text) ||
+    insists ||
     /^\W*(?:current|active|licensed|certified)\b|certification$/i.test(text);
   const isDuty =
     heading !== 'required' && !/\b(?:must|required|requires|valid|possess)/i.test(text) && text.length > 80;

@@ -1,15 +1,13 @@
+import { NUMBER_WORDS } from '../resume';
+import { wordSet } from '../text';
 import { findTerms, titleLikeness } from '../vocabulary';
 import type { Found, YearsCriterion } from './requirement';
-import { clipped } from './words';
+import { boundsOf, clipped } from './words';
 
-const NUMBERS =
-  'one two three four five six seven eight nine ten eleven twelve thirteen fourteen fifteen sixteen seventeen eighteen nineteen twenty'.split(
-    ' ',
-  );
-const NUMBER = String.raw`(?:(?<![\d$.,-])\d{1,2}(?:\.5)?|\b(?<!\w-)(?:${NUMBERS.join('|')}))(?: ?\( ?\d{1,2}\+? ?\))?`;
+const NUMBER = String.raw`(?:(?<![\d$.,-])\d{1,2}(?:\.5)?|\b(?<!\w-)(?:${[...NUMBER_WORDS.keys()].join('|')}))(?: ?\( ?\d{1,2}\+? ?\))?`;
 /** "Five (5) years", "3-5+ yrs", "18 months". A range asks for its lower end. */
 const LENGTH = new RegExp(
-  String.raw`(${NUMBER})\)?(?: ?\+| plus| or more)?(?: ?(?:-|–|—|to|or) ?(?:\d{1,2}|[a-z]{3,7}(?: \(\d+\))?))?(?: ?\+| plus)?[ -]?(?:full[- ]time )?(years?|yrs?|months?)\b['’]?s?\.?`,
+  String.raw`(${NUMBER})\)?(?: ?\+| plus| or more)?(?: ?(?:-|–|—|to|or) ?(?:\d{1,2}|[a-z]{3,7}(?: \(\d+\))?))?(?: ?\+| plus)?[ -]?(?:full[- ]time )?(years?|yrs?|months?)\b['’]?s?\.?(?: ?\+)?`,
   'gi',
 );
 /** A length of time that is no length of work. */
@@ -22,20 +20,24 @@ const RECENT = new RegExp(String.raw`(?:acquired )?(?:with)?in the (?:last|past)
 
 /** "Two years of which must have been in…" */
 const OF_WHICH =
-  /^\s*(?:of (?:which|this|these|that|the above|the)(?: experience)? )?(?:(?:must|shall|should) (?:have been|be|include)|were|was) |^\s*of which /i;
+  /^\s*(?:(?:of|which|this|these|that|the|above|experience) )*(?:(?:must|shall|should) (?:have been|be|include)|were|was) |^\s*of which /i;
 const OPENS_PART = /\b(?:including|of which|includes?|with)\W+(?:at least |a minimum of |minimum |\w\) )?$/i;
 const QUALITIES =
   /\b(?:full[- ]time|part[- ]time|satisfactory|paid|progressive(?:ly)?|increasingly|responsible|professional|relevant|related|directly|direct|prior|previous|recent|proven|demonstrated|demonstrable|verifiable|hands[- ]on|solid|strong|successful|practical|combined|total|overall|post[- ]\w+|minimum|min|or more|plus|required|equivalent|similar|comparable|applicable|extensive)\b,?/gi;
 const ENDS_WORK =
   /[;(]|\.(?: |$)|,? (?:including|such as|of which|at least|preferably|ideally|is|are|required|preferred|with (?:an?|at least|proven|strong|demonstrated)|and (?:an?|have|the ability|be|must)|or (?:an? |the )?equivalent)\b| [-–] |(?<=experience),/i;
-const EDGES =
-  /^(?:[\s,:'’-]|(?:of|in|with|as|an?|the|and|or|working|within|on|using|for)\b)+|(?:[\s,.:/-]|\b(?:of|in|with|an?|the|and|or))+$/gi;
+const DOING = wordSet('working using');
 const REFERS_BACK = /\b(?:described|listed|mentioned|noted|specified|required) (?:in|above)\b/i;
 
 const countIn = (figure: string): number =>
-  parseFloat(figure) || NUMBERS.indexOf(figure.toLowerCase().replace(/\W.*/, '')) + 1;
+  parseFloat(figure) || (NUMBER_WORDS.get(figure.toLowerCase().replace(/\W.*/, '')) ?? 0);
 
-const tidy = (words: string): string => words.replace(QUALITIES, ' ').replace(/\s+/g, ' ').replace(EDGES, '');
+const without = (text: string, words: RegExp): string => text.replace(words, ' ').replace(/\s+/g, ' ');
+
+function tidy(words: string): string {
+  const work = without(words, QUALITIES);
+  return work.slice(...boundsOf(work, DOING));
+}
 
 type Work = Pick<YearsCriterion, 'work' | 'wording'>;
 
@@ -53,11 +55,8 @@ function workIn(before: string, after: string): Work {
     .slice(0, 2)
     .map(tidy)
     .filter(Boolean);
-  const wording = clause
-    .replace(/\b(?:full[- ]time|satisfactory|paid|minimum)\b,?/gi, '')
-    .replace(/\s+/g, ' ')
-    .replace(/^[\s,:]+|(?:[\s,.:/]|\b(?:and|or|with|an?))+$/g, '');
-  if (work.length) return { work, wording: clipped(wording, 12) };
+  const wording = without(clause, /\b(?:full[- ]time|satisfactory|paid|minimum)\b,?|^[\s,:]+/gi).trim();
+  if (work.length) return { work, wording: clipped(wording.slice(0, boundsOf(wording, DOING)[1]), 12) };
   const earlier = tidy(
     before.replace(
       /\b(?:experience|at least|more than|must|have|has|should|will|you|ideal|candidates?|requires?|work)\b/gi,
@@ -84,27 +83,28 @@ export const findLengths = (text: string): RegExpExecArray[] =>
   });
 
 /** The lengths of work that a sentence asks for. `earlier` is what "as described above" means. */
-export function findYears(text: string, endOf: (from: number) => number, earlier?: Work): Found[] {
-  return findLengths(text).flatMap(
-    ({ index: start, 0: length, 1: figure = '', 2: unit = '' }, at): Found[] => {
-      const end = start + length.length;
-      const [before, after] = [text.slice(0, start), text.slice(end, endOf(end))];
-      const months = Math.round((/^y/i.test(unit) ? 12 : 1) * countIn(figure));
-      const isPart = OF_WHICH.test(after) || (at > 0 && OPENS_PART.test(before));
-      const { work, wording } =
-        !isPart && earlier && REFERS_BACK.test(after.slice(0, 110))
-          ? earlier
-          : workIn(at ? '' : before, after);
-      const recent = RECENT.exec(after)?.[1];
-      const criterion: YearsCriterion = {
-        kind: 'years',
-        months,
-        work,
-        wording,
-        ...(isPart && { isPart }),
-        ...(recent && { withinYears: countIn(recent) }),
-      };
-      return months > 0 && months <= 240 ? [{ start, end, criterion }] : [];
-    },
-  );
+export function findYears(
+  text: string,
+  lengths: RegExpExecArray[],
+  endOf: (from: number) => number,
+  earlier?: Work,
+): Found[] {
+  return lengths.flatMap(({ index: start, 0: length, 1: figure = '', 2: unit = '' }, at): Found[] => {
+    const end = start + length.length;
+    const [before, after] = [text.slice(0, start), text.slice(end, endOf(end))];
+    const months = Math.round((/^y/i.test(unit) ? 12 : 1) * countIn(figure));
+    const isPart = OF_WHICH.test(after) || (at > 0 && OPENS_PART.test(before));
+    const { work, wording } =
+      !isPart && earlier && REFERS_BACK.test(after.slice(0, 110)) ? earlier : workIn(at ? '' : before, after);
+    const recent = RECENT.exec(after)?.[1];
+    const criterion: YearsCriterion = {
+      kind: 'years',
+      months,
+      work,
+      wording,
+      ...(isPart && { isPart }),
+      ...(recent && { withinYears: countIn(recent) }),
+    };
+    return months > 0 && months <= 240 ? [{ start, end, criterion }] : [];
+  });
 }

@@ -1,13 +1,8 @@
 /** Lowest first. A certificate is any schooling after high school that is short of a degree. */
-export const DEGREE_LEVELS = [
-  'highSchool',
-  'certificate',
-  'associate',
-  'bachelor',
-  'master',
-  'doctorate',
-] as const;
+const DEGREE_LEVELS = ['highSchool', 'certificate', 'associate', 'bachelor', 'master', 'doctorate'] as const;
 export type DegreeLevel = (typeof DEGREE_LEVELS)[number];
+
+export const rankOf = (level: DegreeLevel): number => DEGREE_LEVELS.indexOf(level);
 
 export interface DegreeCriterion {
   kind: 'degree';

@@ -159,6 +159,7 @@ describe('conditions', () =>
     ['Must be legally authorized to work in the United States', 'nurse', 'other ask'],
     ['Available for nights, weekends and holidays', 'nurse', 'other ask'],
     ['Must live in Texas', 'nurse', 'other met'],
+    ['Must live in Texas or be willing to relocate', 'nurse', 'other met'],
     ['Must live in Texas', 'driver', 'other ask'],
     ['Fluent in Spanish', 'nurse', 'other met'],
     ['Must be at least 21 years of age', 'driver', 'other ask'],
@@ -213,6 +214,18 @@ test('each quotes the posting and gives its evidence', () => {
   expect(overallVerdict(judgments)).toBe('notMet');
   expect(summaryOf(judgments)).toBe('2 hard requirements: 1 met, 1 not met.');
 });
+
+test.each([
+  ['2 years + of Java experience', '2 years of Java experience'],
+  ['One month of retail experience', '1 month of retail experience'],
+  ['3 years of IT experience in a start-up, and', '3 years of IT experience in a start-up'],
+  ['18 months of experience must be in payroll', '18 months in payroll'],
+  ['Bachelor’s degree in preferably biology', 'A bachelor’s degree in biology'],
+  ['Bachelor’s degree in History and desire to learn', 'A bachelor’s degree in History'],
+  ['Bachelor’s degree in Design issued by a college', 'A bachelor’s degree in Design'],
+  ['Bachelor’s degree in IT or a related field', 'A bachelor’s degree in IT or a related field'],
+  ['Must have an accounting degree', 'A bachelor’s degree in accounting'],
+])('%j is named %j', (line, name) => expect(judged(PEOPLE.blank, line)).toMatchObject([{ name }]));
 
 test('an answer serves a later posting only where that asks the same', () => {
   const asked = judged(

@@ -4,6 +4,16 @@ import { isFunctionWord, tokenize, type Token, type WordSet } from '../text';
 export const tellingWords = (phrase: string, empty?: WordSet): Token[] =>
   tokenize(phrase).filter(({ key }) => !isFunctionWord(key) && !/^\d+$/.test(key) && !empty?.has(key));
 
+/** Where a phrase's own words begin and end, inside the marks and the small or `empty` words around it. */
+export function boundsOf(phrase: string, empty?: WordSet): [start: number, end: number] {
+  const words = tokenize(phrase).filter(
+    ({ text, key, gap }) =>
+      !empty?.has(key) && (!isFunctionWord(key) || text === text.toUpperCase() || gap === '-'),
+  );
+  const end = words.at(-1)?.end ?? 0;
+  return [words[0]?.start ?? 0, end && phrase[end] === '"' ? end + 1 : end];
+}
+
 const ENDING = /(?:ant|ancy|ing|ory|or|erial|er|ement|ion|ure|ural|ician|ical|istry|ist)$/;
 
 /** One word in two forms. "Accounting" and "accountant" are, which "account" and "accounting" are not. */

@@ -6,6 +6,7 @@ export * from './entry-dates';
 export * from './dates';
 export * from './periods';
 export * from './headings';
+export { NUMBER_WORDS } from './languages/en/figure-words';
 export * from './figures';
 export { DENOMINATORS, ORDINAL_WORDS } from './languages/en/figure-words';
 export * from './sentences';
