@@ -81,7 +81,7 @@ function OtherWords({ matches }: { matches: TermMatch[] }) {
   );
 }
 
-export const Checking = ({ progress = 0 }: { progress?: number }) => (
+export const Checking = ({ progress }: { progress?: number }) => (
   <Loading message="Checking this posting" progress={progress} />
 );
 
