@@ -26,7 +26,7 @@ export function usePostingReading(draft: PostingDraft) {
   const engine = useEngine();
   const settled = useSettled(draft);
   const { text, title, company, edits = NO_EDITS } = settled;
-  const { result, isCurrent, progress } = useSteps(
+  const { result, isCurrent } = useSteps(
     useCallback(() => readDraft(engine, { text, title, company }), [engine, text, title, company]),
   );
   const target = useMemo(
