@@ -1,6 +1,7 @@
 import { counted, sumOf } from '@honest-resume/core/lists';
+import { withoutProgress } from '@honest-resume/core/steps';
 import type { Change } from '@honest-resume/core/tailoring';
-import { useMemo, useState } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { Button } from '@/ui/button';
 import { ArrowDownIcon, CheckCheckIcon, ShieldCheckIcon, Undo2Icon } from '@/ui/icons';
@@ -10,21 +11,24 @@ import { ScrollHere } from '@/ui/pane';
 import { Section } from '@/ui/section';
 import { Heading, Text } from '@/ui/text';
 import { useGradually } from '@/ui/use-gradually';
+import { useSteps } from '@/ui/use-steps';
 import { acceptableIn, changesIn, isDecided, isQuestion, type Card } from './cards';
 import { ChangeCard } from './change-card';
 import { baseOf, editsIn, verdictsOn, wordedLineOf } from './review';
 import { pointsOf } from './review-scores';
 import type { ReviewHandle } from './use-review';
-import { useScoring } from './use-scoring';
 import { STILL_TRUE } from './wording';
 
 const CARDS_AT_A_TIME = 4;
 
 export function ChangeList({ review }: { review: ReviewHandle }) {
   const engine = useEngine();
-  const { application, cards, readOnly } = review;
+  const { application, cards, readOnly, scored } = review;
   const { decisions, tailoring } = application;
-  const points = useScoring(pointsOf, review.scored);
+  // They follow a decision by a moment, so that no tap waits for them.
+  const { result: points } = useSteps(
+    useCallback(() => withoutProgress(pointsOf(engine, scored)), [engine, scored]),
+  );
   const [jumps, setJumps] = useState(0);
   const questions = cards.filter(isQuestion);
   const others = cards.filter((card) => !isQuestion(card));

@@ -1,23 +1,18 @@
-import { useEngine, type Engine } from '@/on-demand';
+import type { NumberPrompt } from '@honest-resume/core/scoring';
+import { useEngine } from '@/on-demand';
 import { Card } from '@/ui/layout';
 import { Quote } from '@/ui/quote';
 import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
 import { showToast } from '@/ui/toast';
 import { NumberForm } from '../numbers/number-form';
-import { finalResume, type Review } from './review';
 import type { ReviewHandle } from './use-review';
-import { useScoring } from './use-scoring';
-
-const promptsFor = (engine: Engine, review: Review) =>
-  engine.numberPromptsInSteps(finalResume(engine, review));
 
 /** Each kept line for which a figure was invented; otherwise just the most promising, so that the review stays short. */
-export function NumberPrompts({ review }: { review: ReviewHandle }) {
+export function NumberPrompts({ review, all }: { review: ReviewHandle; all: NumberPrompt[] }) {
   const engine = useEngine();
-  const { application, scored, changes } = review;
+  const { application, changes } = review;
   const { decisions, tailoring } = application;
-  const all = useScoring(promptsFor, scored) ?? [];
   const changesTo = (lineId: string) =>
     changes.filter((change) => change.kind !== 'reorder' && engine.lineIdsOf(change).includes(lineId));
   /** A figure goes into the wording that the user picks, so an undecided change comes first. */

@@ -1,6 +1,6 @@
 import type { TermMatch } from '@honest-resume/core/evidence';
 import type { LayoutFacts } from '@honest-resume/core/resume';
-import type { Steps } from '@honest-resume/core/steps';
+import { stretch, type Steps } from '@honest-resume/core/steps';
 import type { Change } from '@honest-resume/core/tailoring';
 import type { Engine } from '@/on-demand';
 import { baseOf, changesOf, finalResume, ownEditsOf, type Review } from './review';
@@ -64,11 +64,21 @@ export function* scoresOf(engine: Engine, review: Review): Steps<ReviewScores> {
 }
 
 /** The posting's terms against the whole resume, since a cut makes none missing. The user may have written one in. */
-export function* matchesOf(engine: Engine, review: Review): Steps<TermMatch[]> {
+function* matchesOf(engine: Engine, review: Review): Steps<TermMatch[]> {
   const { terms } = review.snapshot.target;
   const all = yield* engine.matchTermsInSteps(baseOf(review), terms, engine.meanings);
-  const tailored = yield* engine.provenMatchesInSteps(finalResume(engine, review), terms, engine.meanings);
+  const resume = finalResume(engine, review);
+  const tailored = yield* stretch(1, 1, engine.provenMatchesInSteps(resume, terms, engine.meanings));
   return all.map((match, at) => (tailored[at]?.state === 'found' ? tailored[at] : match));
+}
+
+/** All that the screen shows of a review and that takes time to work out, but for the points of each change. */
+export function* appraise(engine: Engine, review: Review) {
+  return {
+    matches: yield* stretch(0, 0.8, matchesOf(engine, review)),
+    scores: yield* stretch(0.8, 0.8, scoresOf(engine, review)),
+    prompts: yield* stretch(0.9, 1, engine.numberPromptsInSteps(finalResume(engine, review))),
+  };
 }
 
 /** The score once the first `count` changes in play are accepted. */

@@ -30,15 +30,9 @@ const WITHOUT_MODEL = {
   downloading: 'was still getting its language model',
 };
 
-interface ReviewSummaryProps {
-  review: ReviewHandle;
-  total: number;
-  scores: ReviewScores | undefined;
-}
-
-export function ReviewSummary({ review, total, scores }: ReviewSummaryProps) {
+export function ReviewSummary({ review, scores }: { review: ReviewHandle; scores: ReviewScores }) {
   const { application, readOnly } = review;
-  const { createdAt, charged, tailoring } = application;
+  const { createdAt, charged, tailoring, scoreAfter } = application;
   const [reading, setReading] = useState(false);
 
   return (
@@ -67,7 +61,7 @@ export function ReviewSummary({ review, total, scores }: ReviewSummaryProps) {
         <Row gap="md" style={{ justifyContent: 'center' }}>
           <Ring label="Old score" score={application.scoreBefore} />
           <Icon shape={ArrowRightIcon} tone="muted" />
-          <Ring label="New score" score={total} />
+          <Ring label="New score" score={(readOnly && scoreAfter) || scores.after} />
         </Row>
         <Rule />
         <Stack gap="xs">

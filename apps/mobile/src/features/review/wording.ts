@@ -13,8 +13,7 @@ function changesNote(won: number, toWin: number): string {
 }
 
 /** Where the new score's points come from. There is always a first line, so that the cards below it never jump. */
-export function scoreNotes(scores: ReviewScores | undefined, { readOnly }: { readOnly: boolean }): string[] {
-  if (!scores) return ['Adding up the points…'];
+export function scoreNotes(scores: ReviewScores, { readOnly }: { readOnly: boolean }): string[] {
   const { fromChanges, fromUndecided, fromAnswers, fromCleanLayout } = scores;
   return [
     changesNote(fromChanges, readOnly ? 0 : fromUndecided),
