@@ -7,6 +7,14 @@ import { stemsOf, type WordIndex } from '../word-index';
 /** Tools merge lines, so a line may have a few sources. */
 const FOR_LINE = { most: 3, leastGain: 2 };
 
+/** More than a usual resume has. In a longer one, a new skill is looked for in the likest passages and the first. */
+const MOST_SEARCHED = 250;
+
+const elsewhereFor = (after: string, { passages, index }: Original): string[] =>
+  [...(passages.length > MOST_SEARCHED ? index.nearest(after) : []), ...passages]
+    .slice(0, MOST_SEARCHED)
+    .map(({ text }) => text);
+
 export function checkAgainst(
   passages: Passage[],
   after: string,
@@ -17,7 +25,7 @@ export function checkAgainst(
   return {
     before: sources.join(' / ') || null,
     after,
-    verdict: checkRewrite({ sources, after, confirmed, elsewhere: original.texts }),
+    verdict: checkRewrite({ sources, after, confirmed, elsewhere: elsewhereFor(after, original) }),
   };
 }
 
@@ -53,7 +61,7 @@ export function asNewLine(checked: CheckedLine): CheckedLine {
 
 /** Knowing Excel is not holding a certificate in it, so one must come from a line that tells of one. */
 export function checkCertificate(after: string, original: Original): CheckedLine {
-  const checked = checkSentence(after, original.credentials, { ...original, texts: [] });
+  const checked = checkSentence(after, original.credentials, { ...original, passages: [] });
   if (checked.verdict.kind === 'supported' || !isNew(checked)) return checked;
   const verdict = allMadeUp('credential', after, 'The original has no such certificate.');
   return { before: null, after, verdict };

@@ -26,7 +26,6 @@ export interface Passage {
 /** The original resume, indexed so that a field of the rewrite is compared only with its likely sources. */
 export interface Original {
   passages: Passage[];
-  texts: string[];
   index: WordIndex<Passage>;
   /** The passages that may tell of a degree, a license or a certificate. */
   credentials: WordIndex<Passage>;
@@ -94,7 +93,6 @@ export function* indexOriginal(resume: Resume, today: string): Steps<Original> {
   const copyOf = (text: string) => byKey().get(phraseKey(text));
   return {
     passages,
-    texts: passages.map(({ text }) => text),
     index: yield* indexByWords(passages, ({ text }) => text),
     credentials: yield* indexByWords(telling.flat(), ({ text }) => text),
     entries: yield* indexByWords(entries, wholeTextOf),
