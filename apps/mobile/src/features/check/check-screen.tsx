@@ -2,7 +2,6 @@ import { InputError } from '@honest-resume/core/errors';
 import type { TextDocument } from '@honest-resume/core/pages';
 import { inTurns } from '@honest-resume/documents/pace';
 import { useMutation } from '@tanstack/react-query';
-import { useState } from 'react';
 import { useEngine } from '@/on-demand';
 import { useDraft } from '@/storage/use-draft';
 import { Button } from '@/ui/button';
@@ -33,12 +32,9 @@ export function CheckScreen() {
   const { id, name, content } = useRouteResume().saved;
   const [draft, updateDraft] = useDraft<string>('rewrite', id);
 
-  const [progress, setProgress] = useState<number>();
   const check = useJob({
-    work: async (read: () => TextDocument, signal) =>
-      inTurns(checkDocument(engine, content, read()), { signal, onProgress: setProgress }).finally(() =>
-        setProgress(undefined),
-      ),
+    work: async (read: () => TextDocument, signal, onProgress) =>
+      inTurns(checkDocument(engine, content, read()), { signal, onProgress }),
   });
   const pick = useMutation({
     mutationFn: pickRewrite,
@@ -92,7 +88,7 @@ export function CheckScreen() {
           onPress={() => pick.mutate()}
         />
       </Stack>
-      {progress !== undefined && <Loading progress={progress} />}
+      {check.progress !== undefined && <Loading progress={check.progress} />}
       {check.result && <Findings lines={check.result} />}
     </Screen>
   );
