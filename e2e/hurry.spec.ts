@@ -131,6 +131,6 @@ test('a double tap on Read makes one resume', async ({ user, page }) => {
   await expect(user.button('Read 1 page')).toBeEnabled();
   await user.pressesTwice('Read 1 page');
   await expect(user.heading('Check your resume')).toBeVisible({ timeout: 180_000 });
-  // One recognition has a worker for each half of the page.
-  expect(workers).toBe(2);
+  // One recognition has a worker for each third of the page.
+  expect(workers).toBe(3);
 });
