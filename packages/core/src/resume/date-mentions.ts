@@ -20,7 +20,7 @@ export const dateWords = (list: 'seasons' | 'present' | 'to' | 'since' | 'of' | 
 
 const SEASON = `(?:${dateWords('seasons')}|q[1-4]|fy)`;
 const OF = `(?: ${dateWords('of')})?`;
-const YEAR = '(?:19[5-9]\\d|20[0-4]\\d|20xx)';
+const YEAR = '(?:19[5-9]\\d|20[0-4]\\d|20[xyz]{2})';
 const MM = '(?:1[0-2]|0?[1-9])';
 const SHORT_YEAR = "['’‘`]\\s?\\d\\d";
 
@@ -58,7 +58,7 @@ const BLANK_YEAR = -1;
 
 export function fullYear(text: string): number {
   if (text.length === 4 && Number(text) > 100) return Number(text);
-  if (/xx/i.test(text)) return BLANK_YEAR;
+  if (/[xyz]/i.test(text)) return BLANK_YEAR;
   const year = Number(text.slice(-2));
   return year + (year < 50 ? 2000 : 1900);
 }

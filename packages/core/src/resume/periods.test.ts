@@ -29,9 +29,15 @@ describe('findPeriods', () => {
     ['2019 –', '2019', 'present'],
     ['From 2019', '2019', null],
     ['June 20XX – Present', null, 'present'],
+    ['20XX-20YY', null, null],
+    ['May 20yy to June 20zz', null, null],
     ['Until Mar 2021', null, '2021-03'],
   ])('reads %j', (text, startDate, endDate) => {
     expect(findPeriods(text)).toMatchObject([{ start: 0, end: text.length, startDate, endDate }]);
+  });
+
+  it('makes up no end for a template’s blank start', () => {
+    expect(findPeriods('20XX-20__')).toMatchObject([{ startDate: null, endDate: null }]);
   });
 
   it('reads back every range that it formats', () => {
