@@ -11,6 +11,16 @@ const withBullets = (...bullets: string[]) =>
   buildResume({ roles: [{ title: 'Associate', bullets }], skills: [] });
 
 describe('matchTerms', () => {
+  it('asks about a listed everyday word that only a capital would make a product', () => {
+    const resume = buildResume({ skills: ['access', 'outlook', 'Word', 'quickbooks'] });
+    expect(statesOf(resume, 'Access', 'Microsoft Outlook', 'Word', 'QuickBooks')).toEqual([
+      'question',
+      'question',
+      'found',
+      'found',
+    ]);
+  });
+
   it('keeps C++, C#, .NET, Node.js, CI/CD and R, and takes neither "go live" for Go nor JavaScript for Java', () => {
     const { terms } = readPosting(
       'Software Engineer\n\nYou will help to build our products.\n\nRequirements:\nExperience with C++, C#, .NET, Node.js, CI/CD, R, Go and Java.',

@@ -72,6 +72,10 @@ function companyNeeded(written: string, { how }: Showing, { wording }: Asked): n
 const isNamedAsSkill = ({ isWork, text }: Passage, { end }: Showing): boolean =>
   !isWork && /^([,;.]| (and|or) |$)/.test(text.slice(end));
 
+/** Alone in a list, "access" has neither a capital nor any company to make it the product. */
+const isBareEverydayWord = ({ text, isStatement }: Passage): boolean =>
+  !isStatement && !!lookUp(text)?.everyday?.some((name) => name !== text && name.toLowerCase() === text);
+
 /** Whether the resume and the posting mean the same by the word that links them, judged by the company it keeps. */
 export function agreementOn(
   passage: Passage,
@@ -80,6 +84,7 @@ export function agreementOn(
   { embed }: Meanings,
 ): Agreement {
   const written = passage.text.slice(showing.start, showing.end);
+  if (isBareEverydayWord(passage)) return 'unsure';
   const sentence = clauseAround(passage.text, showing);
   const contextsOf = (key: string): [Vector, Vector] => {
     const own = without(sentence, key);

@@ -1,6 +1,6 @@
 import { isFunctionWord, tokenize } from '../text';
 import { cleanTitle, titleLikeness } from '../vocabulary';
-import { rarityOf, UNLISTED } from '../vocabulary/wording';
+import { isOrdinaryWord } from '../vocabulary/wording';
 import { isControl } from './job-boards';
 import { zoneOfHeading } from './zones';
 
@@ -16,13 +16,13 @@ const LONGEST_UNCAPITALIZED_TITLE = 4;
 const NAME_WORD = String.raw`[A-ZÀ-ÖØ-Þ][\wÀ-ÖØ-öø-ž&'’.-]*`;
 const NAME = `${NAME_WORD}(?:,? (?:(?:of|and|&|for) )?${NAME_WORD}){0,7}`;
 const NOT_A_NAME =
-  /^(we|our|this|it|you|your|us|there|here|that|who|what|job|position|role|candidate|ideal|company|team|the|a|an|experience|work|salary|pay|remote|hybrid|full|part|apply|posted|responsibilities|requirements|applicants|candidates|commission|department)\b/i;
+  /^(at|join|joining|today|we|our|this|it|you|your|us|there|here|that|who|what|job|position|role|candidate|ideal|company|team|the|a|an|experience|work|salary|pay|remote|hybrid|full|part|apply|posted|responsibilities|requirements|applicants|candidates|commission|department)\b/i;
 
 const COMPANY_LABELS = [
   String.raw`^(?:Company|Employer|Organi[sz]ation|Agency)(?: [Nn]ame)?(?:: *|\n)(${NAME})`,
   String.raw`^(${NAME}) logo$`,
-  String.raw`^(?:About|ABOUT|Why [Jj]oin|Why [Ww]ork at|Welcome to) (${NAME})[:?!]?$`,
 ];
+const COMPANY_HEADING = String.raw`^(?:About|ABOUT|Why [Jj]oin|Why [Ww]ork at|Welcome to) (${NAME})[:?!]?$`;
 
 /** An employer names itself in full the first time, so the earliest of these wins. */
 const COMPANY_SENTENCES = [
@@ -80,6 +80,17 @@ function guessTitle(lines: string[]): string {
   return first.split(' • ').slice(0, 3).map(leadingTitle).find(Boolean) ?? '';
 }
 
+/** Whether a line break parts the name from more of it: from the word that opens its sentence, or twice from the same word. */
+function isPartOfName(name: string, lines: string[]): boolean {
+  const before = [...new Set(lines.filter((_, at) => lines[at + 1]?.startsWith(name)))];
+  const after = [...new Set(lines.filter((_, at) => lines[at - 1]?.endsWith(name)))];
+  const neighbors = [
+    ...before.map((line) => line.split(' ').at(-1)),
+    ...after.map((line) => tokenize(line)[0]?.text),
+  ].filter((word) => word && !name.includes(word) && !isFunctionWord(word.toLowerCase()));
+  return before.some((line) => /[.!?] [A-Z][a-z]+$/.test(line)) || new Set(neighbors).size < neighbors.length;
+}
+
 function guessCompany(lines: string[], title: string): string {
   const text = lines.join('\n');
   const isName = (name: string) =>
@@ -89,12 +100,15 @@ function guessCompany(lines: string[], title: string): string {
       .flatMap((pattern) => [...text.matchAll(new RegExp(pattern, 'gm'))])
       .sort((a, b) => a.index - b.index)
       .map((match) => tidy(match[1] ?? ''));
-  const name = [...namesBy(COMPANY_LABELS), ...namesBy(COMPANY_SENTENCES)].find(isName);
-  if (name) return name;
+  const labeled = namesBy(COMPANY_LABELS).find(isName);
+  if (labeled) return labeled;
+  // A letter with no name is better than one with the wrong name, and any ordinary word can open a sentence.
+  const name = [...namesBy([COMPANY_HEADING]), ...namesBy(COMPANY_SENTENCES)].find(isName);
+  if (name) return isOrdinaryWord(name) || isPartOfName(name, lines) ? '' : name;
   // Job boards put the employer under the title, before the place.
   const next = lines[lines.findIndex((line) => line.includes(title)) + 1]?.split(/ [-–—·|•] /)[0] ?? '';
   const isEmployer = new RegExp(`^${NAME}$`).test(next) && !/, [A-Z]{2}\b/.test(next) && !isControl(next);
-  return title && isEmployer && isName(next) ? next : '';
+  return title && isEmployer && isName(next) && !isPartOfName(next, lines) ? next : '';
 }
 
 /** "Bookkeeper at Hollis & Pike", or as a shared link is titled, "Hollis & Pike hiring Bookkeeper in Tulsa, OK". */
@@ -119,7 +133,7 @@ export function guessPostingHeader(pasted: string[]): PostingHeader {
 function unshouted(word: string, at: number): string {
   const lower = word.toLowerCase();
   if (at > 0 && /^(of|and|for|the|to|in)$/.test(lower)) return lower;
-  const isWord = word.length > 4 || (word.length > 2 && rarityOf(lower) < UNLISTED && !/^I+$/.test(word));
+  const isWord = word.length > 4 || (word.length > 2 && isOrdinaryWord(lower) && !/^I+$/.test(word));
   return isWord ? word.charAt(0) + lower.slice(1) : word;
 }
 

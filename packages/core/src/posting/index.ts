@@ -3,3 +3,4 @@ export { keyTermOf } from './key-terms';
 export { linkIn } from './link';
 export * from './posting';
 export { readPosting, readPostingInSteps } from './read-posting';
+export { isStockWord } from './words';

@@ -188,6 +188,14 @@ describe('guessPostingHeader', () => {
     ['Careers\nStaff accountant\nYou will keep the books.', 'Staff accountant', ''],
     ['About the job\nWe need help in the evenings.', '', ''],
     ['Line Cook\nÉclair & Piñón is hiring for its kitchen.', 'Line Cook', 'Éclair & Piñón'],
+    ['Line Cook\nCome and cook with us! Blue\nQuillon is a family of cooks.', 'Line Cook', ''],
+    [
+      'Line Cook\nZorro\nTable cooks for schools.\nYou will like Zorro\nTable and its cooks.',
+      'Line Cook',
+      '',
+    ],
+    ['Line Cook\nLunch is a busy time.', 'Line Cook', ''],
+    ['Line Cook\nCompany: Skillet', 'Line Cook', 'Skillet'],
   ])('reads %#', (text, title, company) => {
     expect(guessPostingHeader(text.split('\n'))).toEqual({ title, company });
   });

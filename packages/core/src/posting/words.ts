@@ -55,6 +55,10 @@ export const vagueNouns =
   health enterprise digital supervisory managerial capacity assignment ii iii iv american tracking placement
   check screen`);
 
+/** Whether a word could stand in any posting. */
+export const isStockWord = (key: string): boolean =>
+  fillers.has(key) || havingWords.has(key) || vagueNouns.has(key);
+
 /** Nouns that can end a phrase and add nothing to it: "stormwater projects". */
 export const emptyHeads =
   wordSet(`software system tool technology platform technique method methodology principle

@@ -73,10 +73,10 @@ const onlyIn = (old: Line[], matches: TermMatch[]): Evidence[] =>
 /** A resume as split, and what is known of it for one posting. */
 type Weighed = Background & Pick<Offer, 'matches' | 'scales'>;
 
-function* choose({ resume, matches, scales, meanings }: Weighed, cutter: Cutter) {
+function* choose({ resume, matches, scales, meanings }: Weighed, cutter: Cutter, splits: Change[]) {
   const cuts = yield* cutBullets(scales.jobs, cutter);
   cuts.push(...(yield* cutExtras(resume, { scales, meanings, cutter })));
-  const orders = (yield* mapInSteps(scales.jobs, (job) => orderBullets(job, cutter))).flat();
+  const orders = (yield* mapInSteps(scales.jobs, (job) => orderBullets(job, cutter, splits))).flat();
   return {
     cuts,
     orders: [...orders, ...orderSkills(resume, scales, cutter), ...orderSections(resume, matches)],
@@ -99,7 +99,7 @@ function* sumUp(
   input: SummaryInput,
   old: Line[] | undefined,
 ): Steps<{ summary: Change[]; lost: Evidence[] }> {
-  const sentences = old ? yield* writeSummary(input) : [];
+  const sentences = old ? yield* writeSummary(input, old) : [];
   if (!old || sentences.length === 0) return { summary: [], lost: [] };
   const summary = summaryChange(sentences, old);
   const named = [...input.matches, ...(yield* skillsIn(input.resume, old, input.meanings))];
@@ -135,7 +135,7 @@ export function* offerFor(input: Background): Steps<Offer> {
   const old = staleOpeningOf(resume, scales);
   const cutter = new Cutter(matches, old ?? []);
 
-  const { cuts, orders } = yield* stretch(0.7, 0.7, choose(weighed, cutter));
+  const { cuts, orders } = yield* stretch(0.7, 0.7, choose(weighed, cutter, splits));
   const { drafts, unplaced } = yield* stretch(
     0.8,
     0.8,

@@ -12,7 +12,7 @@ import { pastJob, planFor, replyWith, tailored, targetOf, textsOf, TODAY } from 
 describe('what is sent', () => {
   it('is the summary and the lines worth rewording, masked, and no title or skill', () => {
     const bullets = [
-      'Negotiated 12 vendor contracts',
+      'Raised counter sales 12% in a year',
       'Got the Orrin order out in 2021',
       'Reconciled 9 Larkfield accounts',
     ];

@@ -10,7 +10,7 @@ import {
 import { monthsSince } from '../../scoring';
 import { compareTitles } from '../../vocabulary';
 import type { Offer } from '../offer';
-import { distinct, namesOf, provenClaims, sourcesOf } from '../summary/claims';
+import { distinct, namesOf, provenClaims, sourcesOf, stillHeld } from '../summary/claims';
 import { degreeOf } from '../summary/degree';
 import { identityOf, namesPerson, titlesOf } from '../summary/identity';
 import type { Background, SourcedSentence } from '../tailoring-types';
@@ -82,7 +82,10 @@ export function qualificationsOf(
 ): SourcedSentence[] {
   const degree = degreeOf(input);
   const claims = distinct(
-    provenClaims(matches, () => true),
+    stillHeld(
+      provenClaims(matches, () => true),
+      input,
+    ),
     alreadySaid,
   );
   const licenses = claims.filter(({ isLicense }) => isLicense).slice(0, MOST_SKILLS);
@@ -90,7 +93,7 @@ export function qualificationsOf(
   const naming = (some: typeof claims, sentence: (names: string) => string): SourcedSentence[] =>
     some.length > 0 ? [{ text: sentence(namesOf(some)), sources: sourcesOf(some) }] : [];
   return [
-    ...naming(skills, (names) => `I also have experience with ${names}, which you ask for.`),
+    ...naming(skills, (names) => `I also have experience with ${names}.`),
     ...(degree ? [{ ...degree, text: `I hold ${degree.text}.` }] : []),
     ...naming(licenses, (names) => `My qualifications ${degree ? 'also ' : ''}include ${names}.`),
   ];

@@ -7,7 +7,6 @@ import { inflect, readLine, tokensOf, verbOf } from '../../text';
 import type { Offer } from '../offer';
 import { withoutScraps } from '../selection/split';
 import { bestOfEach, type WeighedLine } from '../selection/weigh';
-import { distinct, provenClaims } from '../summary/claims';
 import { withoutStop } from '../wording/sentence-edits';
 import { inFirstPerson, type Telling } from './first-person';
 
@@ -34,11 +33,7 @@ const ANSWERS_NEED = 0.55;
 const SAME_WORK = 0.25;
 const LONGEST_NEED = 16;
 
-const TERM_LEADS = [
-  (name: string) => `Your posting asks for experience with ${name}.`,
-  (name: string) => `The role also calls for ${name}.`,
-  (name: string) => `You mention ${name} as well.`,
-];
+/** Only a duty in the posting's own sentence is told back to the employer. A key term may be misread. */
 const DUTY_LEADS = [
   (duty: string) => `You need someone to ${duty}.`,
   (duty: string) => `You also need someone to ${duty}.`,
@@ -75,8 +70,8 @@ function dutyIn({ text }: Need): string | undefined {
 }
 
 /** The strongest proofs that answer different needs. */
-export function* casesFor(proofs: Proof[], { title, needs = [] }: Target, meanings: Meanings): Steps<Case[]> {
-  const named = new Set<string>();
+export function* casesFor(proofs: Proof[], { needs = [] }: Target, meanings: Meanings): Steps<Case[]> {
+  const answered = new Set<string>();
   const duties = needs.flatMap((need) => (need.kind === 'duty' && dutyIn(need)) || []);
   const cases: Case[] = [];
   for (const proof of proofs) {
@@ -84,16 +79,14 @@ export function* casesFor(proofs: Proof[], { title, needs = [] }: Target, meanin
     const { line } = proof;
     const likeness = (text: string) => meanings.similarity(line.text, text);
     const duty = maxBy(
-      duties.filter((one) => !named.has(one) && likeness(one) >= ANSWERS_NEED),
+      duties.filter((one) => !answered.has(one) && likeness(one) >= ANSWERS_NEED),
       likeness,
     );
-    const claims = provenClaims(line.terms, (id) => id === line.id);
-    const term = distinct(claims, [title, ...named].join(' ')).find(({ id }) => id === line.id)?.name;
+    const need = duty ?? line.terms.find(({ term }) => !answered.has(term.id))?.term.id;
+    if (!need) continue;
+    answered.add(need);
     const turn = cases.filter(({ lead }) => lead).length;
-    const lead = (term && TERM_LEADS[turn]?.(term)) || (duty && DUTY_LEADS[turn]?.(duty));
-    if (!lead) continue;
-    named.add(term || duty || '');
-    cases.push({ lead, proofs: [proof] });
+    cases.push({ lead: (duty && DUTY_LEADS[turn]?.(duty)) ?? '', proofs: [proof] });
     if (cases.length === MOST_CASES) break;
   }
   // The person's best work belongs in the letter even where no need is sure to be the one that it answers.

@@ -14,7 +14,7 @@ export const FILLER = 0.2;
 const ROUTINE = 0.45;
 const NOTABLE = 0.75;
 /** Relevances: below the first a line is about other work, and from the last it is what the posting asks for. */
-const OTHER_WORK = { inRelatedJob: 0.36, elsewhere: 0.35 };
+const OTHER_WORK = { inRelatedJob: 0.28, elsewhere: 0.35 };
 const ASKED_FOR = 0.42;
 /** A related job's own duties are to the point, even where no word of theirs is the posting's. */
 const FEWEST_LINES = 3;
@@ -37,6 +37,9 @@ const leads = (text: string): boolean => LEADING.has(readLine(text).opening?.bas
 const tellsOfSkill = (text: string): boolean =>
   leads(text) || findTerms(text).some(({ term }) => !term.commonplace);
 
+/** One posting's chore is another's duty. One word in common may be chance, unless it is a key term. */
+const isAskedFor = ({ echoes, terms }: WeighedLine): boolean => echoes > (terms.length > 0 ? 0 : 1);
+
 /** What a recruiter would miss: a result, a charge, or what the posting asks for. */
 export const isNotable = ({ text, strength, relevance, terms }: WeighedLine): boolean =>
   strength >= (hasFigure(text) ? ROUTINE : NOTABLE) ||
@@ -46,12 +49,14 @@ export const isNotable = ({ text, strength, relevance, terms }: WeighedLine): bo
 
 /** A wrong cut costs more than a dull line, so only what is both weak and beside the point goes unasked by the page. */
 function reasonToCut(line: WeighedLine, kept: WeighedLine[], job: WeighedJob): CutReason | undefined {
-  const { strength, relevance, terms } = line;
+  const { strength, relevance, terms, echoes } = line;
   // Postings have their own filler, such as "other duties as assigned".
   const isSkilled = tellsOfSkill(line.text);
-  if (strength < (relevance < ASKED_FOR && !isSkilled ? FILLER : FILLER / 2)) return 'filler';
+  const isWeak = strength < (relevance < ASKED_FOR && !isSkilled ? FILLER : FILLER / 2);
+  if (isWeak && !isAskedFor(line)) return 'filler';
   if (kept.slice(0, MOST_LINES).some((better) => repeats(line, better))) return 'repeated';
   if (terms.length > 0 || relevance >= ASKED_FOR) return undefined;
+  if (job.isFar ? isAskedFor(line) : echoes > 0) return undefined;
   if (kept.length === 0) return job.isFar && job.yearsAgo > OLD && strength < ROUTINE ? 'oldJob' : undefined;
   if (job.isRelated) {
     if (isSkilled) return undefined;

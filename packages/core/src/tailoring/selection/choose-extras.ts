@@ -40,7 +40,7 @@ function* cutSkills(resume: Resume, { scales, cutter, meanings }: Tools): Steps<
       const { text } = skill;
       const key = (!alwaysCounts(text) && lookUp(text)?.name) || phraseKey(text) || text;
       const isTrait = !namesSkill(text) && !hasFigure(text) && substanceOf(text, meanings) < TRAIT;
-      const isSpare = (isTrait || kept >= MOST_SKILLS) && !alwaysCounts(text);
+      const isSpare = (isTrait || kept >= MOST_SKILLS) && !alwaysCounts(text) && skill.echoes === 0;
       const why = listed.has(key) ? 'repeated' : isSpare && (isTrait ? 'trait' : 'crowded');
       const [cut] = why ? cutter.cut(skill, why) : [];
       listed.add(key);

@@ -1,16 +1,17 @@
 import { headingOf, isWorkSection, type Line, type Resume, type Section } from '../../resume';
 import type { TermMatch } from '../../evidence';
 import { SECTIONS_ID, type Change } from '../tailoring-types';
-import { readLine } from '../../text';
+import { readLine, tokensOf } from '../../text';
 import { isWellFormed } from '../wording/well-formed';
 import type { Cutter } from './cuts';
-import { holdsScraps, leansBack } from './split';
+import { holdsScraps, leansBack, standsAlone } from './split';
 import { bestFirst, type Scales, type WeighedJob, type WeighedLine } from './weigh';
 
 /** Lines nearer than this in weight are as good as each other, and stay in the user's order. */
 const WORTH_MOVING = 0.15;
 const SUBSTANTIAL = 0.45;
 const LONGEST_LEAD = 36;
+const LONGEST_NAME = 4;
 
 interface Reordering {
   ownerId: string;
@@ -49,7 +50,7 @@ function canLead({ text, strength }: WeighedLine): boolean {
 }
 
 /** Moves a job's best two lines to its top. The rest keep the order that the user gave them. */
-export function orderBullets({ entry, lines }: WeighedJob, cutter: Cutter): Change[] {
+export function orderBullets({ entry, lines }: WeighedJob, cutter: Cutter, splits: Change[]): Change[] {
   // Among lines that all stay, a result leads better than one more of the posting's words.
   const was = lines.flatMap((line) =>
     cutter.isCut(line) ? [] : { ...line, weight: line.weight + line.strength / 2 },
@@ -57,7 +58,11 @@ export function orderBullets({ entry, lines }: WeighedJob, cutter: Cutter): Chan
   const introduction = was.slice(0, was[0]?.prose ? 1 : 0);
   const movable = was.slice(introduction.length);
   const isBetter = ({ weight }: WeighedLine) => weight > (movable[0]?.weight ?? 0) + WORTH_MOVING;
-  const leaders = bestFirst(movable.filter((line) => isBetter(line) && canLead(line))).slice(0, 2);
+  const sequels = new Set(splits.flatMap((split) => (split.kind === 'split' ? split.parts.slice(1) : [])));
+  // No line passes one that may introduce it, or leaves one that may go on from it.
+  const tied = movable.findIndex(({ text }) => sequels.has(text) || !standsAlone(text));
+  const free = movable.filter((_, at) => tied < 0 || at + 1 < tied);
+  const leaders = bestFirst(free.filter((line) => isBetter(line) && canLead(line))).slice(0, 2);
   if (!readsInAnyOrder(was)) return [];
   const now = [...introduction, ...leaders, ...movable.filter((line) => !leaders.includes(line))];
   const explanation = 'Leads with your strongest lines for this posting.';
@@ -69,10 +74,11 @@ export const orderSkills = (resume: Resume, scales: Scales, cutter: Cutter): Cha
     .flatMap(({ skillGroups }) => skillGroups)
     .flatMap(({ id, skills }) => {
       const was = skills.filter((skill) => !cutter.isCut(skill)).map(scales.weighSkill);
-      const now = [
-        ...was.filter(({ terms }) => terms.length > 0),
-        ...was.filter(({ terms }) => !terms.length),
-      ];
+      // A long item is a sentence cut at its commas, which goes on in the items after it.
+      const first = was.filter(
+        ({ text, terms }) => terms.length > 0 && tokensOf(text).length <= LONGEST_NAME,
+      );
+      const now = [...first, ...was.filter((skill) => !first.includes(skill))];
       const explanation = 'Puts the skills that the posting asks for first.';
       return reorder({ ownerId: id, was, now, explanation, separator: ', ' });
     });

@@ -70,6 +70,48 @@ describe('selection', () => {
     expect(changesOf('remove', sketch, targetOf(['Slack']))).toEqual([]);
   });
 
+  it('keeps a chore or a trait that the posting asks for', () => {
+    const chore = 'Watered the plants and washed the dishes in the break room';
+    const sketch = { ...pastJob(RESULT, chore, 'Other duties as assigned'), skills: ['Positive attitude'] };
+    const cutsFor = (...texts: string[]) =>
+      changesOf('remove', sketch, { ...TARGET, needs: texts.map((text) => ({ text, kind: 'duty' })) }).map(
+        ({ before }) => before,
+      );
+    expect(cutsFor()).toEqual(expect.arrayContaining([chore, 'Positive attitude']));
+    expect(cutsFor('Help with plants, dishes and other duties', 'Bring a good attitude')).toEqual([
+      'Other duties as assigned',
+    ]);
+  });
+
+  it('keeps with a deed the sentences that explain it', () => {
+    const parts = [
+      'Designed the intake form for the walk-in clinic on the east side. The form sorts patients by how soon they must be seen.',
+      'Trained 6 clerks at the front desk to enter referrals from other clinics.',
+    ];
+    expect(changesOf('split', pastJob(parts.join(' ')))).toMatchObject([{ parts }]);
+  });
+
+  const ROUTINE = 'Charted patient care in Epic';
+
+  it.each([
+    [1, [ROUTINE, RESULT]],
+    [0, ['A rural hospital with 40 beds and 2 wards', RESULT]],
+    [0, [ROUTINE, RESULT, 'The pharmacy then took up the same medication checks']],
+    [
+      0,
+      [
+        `${ROUTINE} for the night shift on the surgical ward and for the day clinic on the floor below it. ${RESULT}.`,
+      ],
+    ],
+  ])('offers %i new order for %j', (count, bullets) => {
+    expect(changesOf('reorder', pastJob(...bullets), TARGET)).toHaveLength(count);
+  });
+
+  it('moves no skill that is the start of a sentence', () => {
+    const skills = ['Triage', 'Ten years of charting in Epic', 'Cerner'];
+    expect(changesOf('reorder', { ...pastJob(RESULT), skills }, TARGET)).toEqual([]);
+  });
+
   it('splits a paragraph, keeping a sentence with the one that it leans on', () => {
     const text = 'Rebuilt the intake form. This cut errors by 20%. Trained 6 clerks.';
     expect(changesOf('split', { roles: [{ bullets: [{ text, prose: true }] }] })).toMatchObject([

@@ -1,6 +1,7 @@
 import { sentencesOf, type Line } from '../../resume';
 import { readLine, tokensOf } from '../../text';
 import type { Change } from '../tailoring-types';
+import { opensWithDuty } from '../wording/openings';
 import { capitalized } from '../wording/sentence-edits';
 
 const LONGEST_BULLET = 32;
@@ -9,6 +10,10 @@ const FEWEST_WORDS = 4;
 /** Such a line leans on the one before it. */
 export const leansBack = (text: string): boolean =>
   /^(?:this|these|that|those|it|its|they|their|also|then|later|and|which|as a result)\b/i.test(text);
+
+/** Any other line may introduce those after it, or go on from the one before. */
+export const standsAlone = (text: string): boolean =>
+  !leansBack(text) && (opensWithDuty(text) || !!readLine(text).opening?.byWriter);
 
 /** Deeds strung together with semicolons stand alone as well as sentences do. */
 function deedsOf(sentence: string): string[] {
@@ -21,7 +26,9 @@ function partsOf({ text, prose }: Line): string[] {
   if (!prose && tokensOf(text).length <= LONGEST_BULLET) return [text];
   const parts: string[] = [];
   for (const part of sentencesOf(text).flatMap((sentence) => deedsOf(sentence.text)))
-    parts.push(parts.length > 0 && leansBack(part) ? `${parts.pop()} ${part}` : part);
+    parts.push(
+      parts.length > 0 && (prose ? leansBack(part) : !standsAlone(part)) ? `${parts.pop()} ${part}` : part,
+    );
   return parts;
 }
 

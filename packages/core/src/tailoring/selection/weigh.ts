@@ -16,6 +16,8 @@ export interface WeighedLine extends Line {
   terms: TermMatch[];
   /** All three together. */
   weight: number;
+  /** How many of the things that it names the posting names too. */
+  echoes: number;
 }
 
 export type WeighedSkill = Omit<WeighedLine, 'strength' | 'relevance'>;
@@ -60,7 +62,7 @@ export function* scalesFor({
   today,
   meanings,
 }: Background & { matches: TermMatch[] }): Steps<Scales> {
-  const { ofLine: relevanceOf, ofName } = relevanceTo(target, meanings);
+  const { ofLine: relevanceOf, ofName, echoesIn } = relevanceTo(target, meanings);
   const termsAt = new Map<string, TermMatch[]>();
   for (const match of matches)
     for (const id of new Set(match.evidence.map(({ id }) => id))) addTo(termsAt, id, match);
@@ -68,7 +70,14 @@ export function* scalesFor({
   function weigh(line: Line): WeighedLine {
     const [strength, relevance] = [strengthOf(line.text, meanings), relevanceOf(line.text)];
     const terms = termsAt.get(line.id) ?? [];
-    return { ...line, strength, relevance, terms, weight: strength + relevance + termBonus(terms) };
+    return {
+      ...line,
+      strength,
+      relevance,
+      terms,
+      echoes: echoesIn(line.text),
+      weight: strength + relevance + termBonus(terms),
+    };
   }
 
   /** A skill that the posting asks for comes first, and then the nearest to what it does ask. */
@@ -77,6 +86,7 @@ export function* scalesFor({
     return {
       ...skill,
       terms,
+      echoes: echoesIn(skill.text),
       weight: terms.length + ofName(skill.text) + (lookUp(skill.text) ? A_KNOWN_SKILL : 0),
     };
   }

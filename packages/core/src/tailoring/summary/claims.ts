@@ -1,7 +1,9 @@
 import type { Evidence, TermMatch } from '../../evidence';
 import { countOf } from '../../lists';
+import { linesOf } from '../../resume';
 import { hasCapital, isActionNoun, phraseKey, tokensOf } from '../../text';
-import { findTerms, lookUp } from '../../vocabulary';
+import { findTerms, lookUp, showingOf } from '../../vocabulary';
+import type { Background } from '../tailoring-types';
 import { inMidSentence, readsAsName } from '../wording/posting-wording';
 import { listed } from '../wording/sentence-edits';
 
@@ -50,6 +52,18 @@ export function distinct(claims: Claim[], alreadySaid = ''): Claim[] {
   });
 }
 
+/** Leaves out a license that any line gives as lapsed, or with past years only: it may have run out. */
+export function stillHeld(claims: Claim[], { resume, today }: Background): Claim[] {
+  const texts = linesOf(resume).flatMap(({ line, entry }) => (entry ? [] : line.text));
+  const isPast = (text: string) =>
+    text.match(/\b(?:19|20)\d\d\b/g)?.every((year) => year < today.slice(0, 4));
+  const isInDoubt = (name: string) =>
+    texts
+      .filter((text) => findTerms(text).some(({ term }) => term === lookUp(name)))
+      .some((text) => isPast(text) || !showingOf(text, name));
+  return claims.filter(({ name, isLicense }) => !isLicense || !isInDoubt(name));
+}
+
 /** The posting's terms that the resume proves, in the posting's order. `prefers` picks among the places that show one. */
 export const provenClaims = (matches: TermMatch[], prefers: (id: string) => boolean): Claim[] =>
   matches.flatMap(({ evidence }) => {
@@ -62,7 +76,11 @@ export const provenClaims = (matches: TermMatch[], prefers: (id: string) => bool
 export const claimsIn = ({ id, text }: { id: string; text: string }): Claim[] =>
   findTerms(text).flatMap(({ term, start, end }) => {
     const wording = text.slice(start, end);
-    return !term.commonplace && term.kind !== 'knowledge' && phraseKey(wording) === phraseKey(term.name)
+    const isItsName =
+      term.everyday?.includes(term.name) && hasCapital(term.name)
+        ? wording === term.name
+        : phraseKey(wording) === phraseKey(term.name);
+    return isItsName && !term.commonplace && term.kind !== 'knowledge'
       ? claimOf({ wording: term.name, text, id, at: 'line' })
       : [];
   });

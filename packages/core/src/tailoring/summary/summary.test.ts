@@ -72,6 +72,40 @@ describe('a summary with no model', () => {
     );
   });
 
+  it('makes no product of an everyday word in a list', () => {
+    const target = targetOf(['Access', 'QuickBooks', 'Excel'], 'Senior Accountant');
+    const [written] = changesOf('summary', { ...SKETCH, skills: ['QuickBooks', 'Excel', 'access'] }, target);
+    expect(written?.after).toContain('skills include QuickBooks and Excel.');
+  });
+
+  const roles = [
+    {
+      title: 'Staff Accountant',
+      startDate: '2019-01',
+      bullets: ['Posted journal entries for the regional offices'],
+    },
+    { title: 'Office Manager', startDate: '2018-01', endDate: '2018-12', bullets: [RESULT] },
+  ];
+
+  it('quotes neither a routine duty nor a result from under another title', () => {
+    expect(changesOf('summary', { ...SKETCH, roles }, TARGET)[0]?.after).toBe(
+      'Staff Accountant with 8 years of experience, including journal entries. Holds a B.S. in Accounting; skills include QuickBooks and Excel.',
+    );
+  });
+
+  it('leaves the person’s own opening where ours would be a title and a pasted line', () => {
+    const sketch = {
+      roles: [{ title: 'Staff Accountant', startDate: '2026-06', bullets: [RESULT] }],
+      skills: [],
+    };
+    const target = {
+      ...targetOf([], 'Staff Accountant'),
+      needs: [{ kind: 'duty' as const, text: 'Speed up the monthly close' }],
+    };
+    expect(changesOf('summary', sketch, target)).toHaveLength(1);
+    expect(changesOf('summary', { ...sketch, summary: 'Careful and calm.' }, target)).toEqual([]);
+  });
+
   it('claims no degree that is still under way', () => {
     const education = [{ title: 'B.S., Accounting', endDate: '2028-05' }];
     expect(changesOf('summary', { ...SKETCH, education }, TARGET)[0]?.after).not.toContain('B.S.');

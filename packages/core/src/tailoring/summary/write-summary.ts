@@ -8,7 +8,7 @@ import type { Background, Change, SourcedSentence } from '../tailoring-types';
 import type { Draft } from '../wording/drafts';
 import { capitalized } from '../wording/sentence-edits';
 import { achievementIn } from './achievements';
-import { claimsIn, distinct, namesOf, provenClaims, sourcesOf, type Claim } from './claims';
+import { claimsIn, distinct, namesOf, provenClaims, sourcesOf, stillHeld, type Claim } from './claims';
 import { degreeOf } from './degree';
 import { identityOf, type Identity } from './identity';
 
@@ -24,7 +24,6 @@ const MOST_NAMED = { work: 3, skills: 4 };
 /** The person's own skills fill a short list only if they are this near to the posting. */
 const NEAR_ENOUGH = 0.3;
 const SUBSTANTIAL = 0.5;
-const A_RESULT = 0.8;
 const LOST = { perYear: 0.04, perCharacter: 0.002 };
 
 const wordsIn = (sentences: SourcedSentence[]): number =>
@@ -67,19 +66,20 @@ function* claimsOf(
   return [...provenClaims(matches, prefers), ...bestFirst(own)];
 }
 
-/** Results first, and from recent work: the summary is about who the person is now. */
-function* achievementsOf({ scales, drafts }: SummaryInput) {
-  const bullets = yield* mapInSteps(scales.jobs, ({ entry, lines, yearsAgo, isRelated }) =>
+/** A sentence after a title is read as work done under it, so only those jobs' results are quoted. */
+function* resultsOf({ scales, drafts }: SummaryInput, identity: Identity | undefined) {
+  const jobs = scales.jobs.filter(({ entry }) => !identity || identity.roles.includes(entry));
+  const results = yield* mapInSteps(jobs, ({ entry, lines, yearsAgo, isRelated }) =>
     withoutScraps(lines).flatMap(({ id, text, weight, strength, relevance }) => {
-      if (relevance < (isRelated ? NEAR_ENOUGH / 2 : NEAR_ENOUGH)) return [];
+      const isResult = hasFigure(text) && strength >= SUBSTANTIAL;
+      if (!isResult || relevance < (isRelated ? NEAR_ENOUGH / 2 : NEAR_ENOUGH)) return [];
       const draft = drafts.get(id);
       const sentence = draft && achievementIn(draft, entry.endDate !== 'present');
-      const isResult = hasFigure(text) ? strength >= SUBSTANTIAL : strength >= A_RESULT;
       const worth = weight + strength - LOST.perYear * yearsAgo - LOST.perCharacter * text.length;
-      return sentence ? { ...sentence, isResult, weight: worth } : [];
+      return sentence ? { ...sentence, weight: worth } : [];
     }),
   );
-  return bestOfEach(bullets.flat(), ({ text }) => text);
+  return bestOfEach(results.flat(), ({ text }) => text);
 }
 
 export function summaryChange(sentences: SourcedSentence[], old: Line[]): Change {
@@ -96,20 +96,19 @@ export function summaryChange(sentences: SourcedSentence[], old: Line[]): Change
 }
 
 /** Who the person is, the best thing that they have done for this posting's purposes, and what else they bring. */
-export function* writeSummary(input: SummaryInput): Steps<SourcedSentence[]> {
+export function* writeSummary(input: SummaryInput, old: Line[]): Steps<SourcedSentence[]> {
   const identity = identityOf(input);
   // "Including" may only name what was done in the jobs whose years are counted.
   const counted =
     identity?.years && new Set(identity.roles.flatMap(({ bullets }) => bullets.map(({ id }) => id)));
   const isCounted = (id: string) => (counted ? counted.has(id) : !!input.drafts.get(id)?.voice);
-  const claims = yield* claimsOf(input, isCounted);
+  const claims = stillHeld(yield* claimsOf(input, isCounted), input);
   const work = distinct(
     claims.filter(({ isWork, id }) => isWork && isCounted(id)),
     identity?.title,
   ).slice(0, MOST_NAMED.work);
   const first = opening(identity, work);
-  const achievements = yield* achievementsOf(input);
-  const [result, nextResult] = achievements.filter(({ isResult }) => isResult);
+  const [result, nextResult] = yield* resultsOf(input, identity);
   const others = distinct(claims, `${identity?.title} ${namesOf(work)} ${result?.text}`);
   const closing = skillsSentence(
     others.filter(({ isWork }) => !isWork),
@@ -120,20 +119,15 @@ export function* writeSummary(input: SummaryInput): Steps<SourcedSentence[]> {
     text: `Background also covers ${namesOf(moreWork)}.`,
     sources: sourcesOf(moreWork),
   };
-  // The middle holds a result if there is one. Routine duties come last: their bullets say as much.
-  const middle = [
-    result,
-    nextResult,
-    ...achievements.slice(0, 1),
-    background,
-    ...achievements.slice(1, 3),
-  ].filter((sentence) => !!sentence);
+  const middle = [result, nextResult, background].filter((sentence) => !!sentence);
   const sentences = [first, middle[0], closing].filter((sentence) => !!sentence);
   for (const next of middle)
     if (!sentences.includes(next) && wordsIn(sentences) < WORDS.fewest)
       sentences.splice(closing ? -1 : sentences.length, 0, next);
   while (wordsIn(sentences) > WORDS.most) sentences.pop();
+  const [saysWho, saysMore] = [identity?.years || work.length > 0, result || closing];
+  // The person's own opening gives way only to one that does both.
   const saysEnough =
-    first && sentences.length > 1 && (identity?.years || work.length > 0 || result || closing);
+    first && sentences.length > 1 && (old.length > 0 ? saysWho && saysMore : saysWho || saysMore);
   return saysEnough ? sentences.map(({ text, sources }) => ({ text, sources })) : [];
 }

@@ -1,4 +1,4 @@
-import { isGerund, readLine, verbOf, type Deed, type Reading, type Word } from '../../text';
+import { isAndOr, isGerund, readLine, verbOf, type Deed, type Reading, type Word } from '../../text';
 import { replaced, swap, type Rewording } from './sentence-edits';
 import { inflected, opensItem, type Voice } from './tense';
 
@@ -19,11 +19,16 @@ function listedDeeds({ words, deeds }: Reading, first: Word): Deed[] {
   // "…, and the preparation of reports" hangs on "responsible for", and cannot follow a verb.
   const hangsOnOpening = (item: Word) =>
     item.key === 'for' || words.slice(item.index, item.index + 3).some(({ key }) => key === 'of');
+  // In "planning, design and running events", the noun would be left standing as a verb.
+  const standsAmongVerbs = (item: Word) =>
+    listed.some(({ index }) =>
+      index > item.index ? item.gap.includes(',') : words.slice(index + 1, item.index).every(isAndOr),
+    );
   const isClear =
     found[0]?.word === first &&
     found.length === listed.length &&
     found.every(({ word, objects, phrases }) => verbOf(word.lower) && objects.length + phrases.length > 0) &&
-    !items.some((item) => !listed.includes(item) && hangsOnOpening(item)) &&
+    !items.some((item) => !listed.includes(item) && (hangsOnOpening(item) || standsAmongVerbs(item))) &&
     !listed.some(({ index }) => aside && index > aside.index) &&
     !rest.some(({ key }) => key === 'including' || key === 'well');
   return isClear ? found : [];

@@ -1,3 +1,4 @@
+import { countOf } from '../../lists';
 import { isFunctionWord, isTitleCase, readLine, verbOf, type Reading, type Word } from '../../text';
 import { findTerms } from '../../vocabulary';
 import { isDictionaryWord, isOrdinaryWord } from '../../vocabulary/wording';
@@ -5,16 +6,20 @@ import { capitalized } from './sentence-edits';
 import { isWellFormed } from './well-formed';
 
 const WORDS = { fewest: 4, most: 34 };
+/** Among more capitals than this, there is no telling where another line was run in. */
+const CAPITALS = { count: 4, share: 1 / 3 };
 const ABBREVIATION = /\b(?:\p{Lu}\.)+|\b(?:etc|e\.g|i\.e|vs)\./gu;
 /** The end of a sentence, or a mark out of place. */
-const BREAK = /[.!?:][ .(]|[a-z]{2}\.\p{Lu}|\S- |[,:;-]$|\([^)]*$|^[^(]*\)/u;
+const BREAK = /[.!?:][ .(]|[a-z]{2}\.\p{Lu}|\S- |\d \d|[*•]|[,:;-]$|\([^)]*$|^[^(]*\)/u;
 
 /** "Ran the help desk Trained new staff" was two lines. */
 function opensAnotherLine(word: Word, { words }: Reading): boolean {
   const [before, after] = [words[word.index - 1], words[word.index + 1]];
   const isOpener =
     verbOf(word.lower)?.forms.some((form) => form !== 'gerund') ?? /(?:ly|ible)$/.test(word.lower);
-  return isOpener && isTitleCase(word) && !!before && !isTitleCase(before) && !!after && !isTitleCase(after);
+  // It may end a name, as in "Loan Review staff", though not before a word such as "all".
+  const mayEndName = isTitleCase(before) && after?.part !== 'determiner';
+  return isOpener && isTitleCase(word) && !!before && !mayEndName && !!after && !isTitleCase(after);
 }
 
 /** A word that was cut in two or run into another: "r ecommended", "andextensive". */
@@ -51,6 +56,7 @@ export function isQuotable(line: string): boolean {
     isWellFormed(capitalized(line)) &&
     !BREAK.test(line.replace(ABBREVIATION, '')) &&
     !unlisted.some((word) => isMisread(word, reading) || opensAnotherLine(word, reading)) &&
+    countOf(unlisted, isTitleCase) <= Math.max(CAPITALS.count, CAPITALS.share * words.length) &&
     isParallel(reading)
   );
 }

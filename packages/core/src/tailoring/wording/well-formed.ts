@@ -1,4 +1,4 @@
-import { readLine, tokensOf } from '../../text';
+import { isPastForm, readLine, tokensOf } from '../../text';
 import { lookUp } from '../../vocabulary';
 
 const RUN_TOGETHER = /\b(?:[a-z]{4,}\.?|[A-Z]{2})[A-Z][a-z]{3,}\b/g;
@@ -14,14 +14,14 @@ export function isWellFormed(line: string): boolean {
   );
 }
 
-/** A bare verb is spelled like a noun, as in "Key contributor" and "Work is performed". What follows must not make it one. */
+/** A present verb is spelled like a noun, as in "Key contributor" and "Reports filed daily". What follows must not make it one. */
 export function opensWithSureVerb(line: string): boolean {
   const { opening, words } = readLine(line);
   if (!opening || opening.form === 'gerund') return false;
   const next = words[opening.word.index + 1];
   // Nor can "I" stand before "Involved in", "Prepared of" or "Managed/Designed".
   if (opening.base === 'involve' || next?.key === 'of' || next?.gap === '/') return false;
-  if (opening.form !== 'base') return true;
+  if (opening.form !== 'base' && opening.form !== 'third') return true;
   const namesPerson = !!next && opening.objects[0]?.head.index === next.index && DOER.test(next.lower);
-  return !namesPerson && next?.part !== 'auxiliary' && !next?.lower.endsWith('ed');
+  return !namesPerson && next?.part !== 'auxiliary' && !isPastForm(next?.lower ?? '');
 }

@@ -26,6 +26,8 @@ describe('with no model', () => {
     'Copy edited stories for the sports desk',
     'Responsible for training and development of staff',
     'Responsible for marketing materials',
+    'Responsible for opening, promotion and running all summer camps',
+    'Responsible for hiring cooks, supervision and ordering stock',
     'Responsible for growing sales in the region',
     'Responsible for a 20% rise in sales',
     'Responsible for the safety of 30 children',
