@@ -5,6 +5,10 @@ process.env.EXPO_PUBLIC_USE_RN_FETCH = '1';
 
 const SOURCE = '\\.[jt]sx?$';
 
+/** Large, and the same on both phones. The iOS journeys run it as Babel compiles it, so Android's need not wait. */
+const SAME_ON_BOTH =
+  '/(packages/(core|documents)/src|node_modules/(unpdf|@cantoo|brotli|docx|linkedom|markdown-it|zod|drizzle-orm|fast-check|@tanstack/query-core))/.*\\.m?[jt]s$';
+
 const project = (platform) => {
   const { watchPlugins, ...preset } = require(`jest-expo/${platform}/jest-preset`);
   const {
@@ -23,6 +27,7 @@ const project = (platform) => {
     transform: {
       '\\.(ttf|bin)$': '<rootDir>/journeys/testing/path-of-asset.js',
       ...assets,
+      ...(platform === 'android' && { [SAME_ON_BOTH]: '<rootDir>/journeys/testing/quick-transform.js' }),
       [`${SOURCE}|\\.mjs$`]: [babel, { ...options, plugins: ['@babel/plugin-transform-dynamic-import'] }],
     },
     // Metro compiles every package, and many are published only as modules.
