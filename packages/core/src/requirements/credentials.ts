@@ -1,4 +1,4 @@
-import { linesOf, SECTIONS, type Resume, type SectionKind } from '../resume';
+import { findPeriods, linesOf, SECTIONS, type Entry, type Resume, type SectionKind } from '../resume';
 
 /** A piece of a resume that may name a degree or a license. */
 export interface Credential {
@@ -6,6 +6,8 @@ export interface Credential {
   section: SectionKind | 'name';
   /** It is under way, planned, or was left unfinished. */
   isPending: boolean;
+  /** It is given with a range of dates that is over. */
+  hasEnded: boolean;
 }
 
 const PENDING =
@@ -13,15 +15,18 @@ const PENDING =
 
 /** Everything but the jobs, whose lines speak of other people's licenses too. */
 export function credentialsOf(resume: Resume, today: string): Credential[] {
+  const isOver = ({ startDate, endDate }: Pick<Entry, 'startDate' | 'endDate'>) =>
+    !!startDate && !!endDate && startDate !== endDate && endDate < today.slice(0, endDate.length);
   const credential = (text: string, section: Credential['section'], isFuture = false) => ({
     text,
     section,
     isPending: isFuture || PENDING.test(text),
+    hasEnded: findPeriods(text).some(isOver),
   });
   const entries = resume.sections
     .filter(({ kind }) => SECTIONS[kind].listsCredentials)
     .flatMap(({ kind, entries }) =>
-      entries.flatMap(({ title, organization, location, endDate, bullets }) => {
+      entries.flatMap(({ title, organization, location, startDate, endDate, bullets }) => {
         const isFuture =
           kind === 'education' &&
           (endDate === 'present' ||
@@ -29,7 +34,7 @@ export function credentialsOf(resume: Resume, today: string): Credential[] {
             bullets.some(({ text }) => /^\W*(?:expected|anticipated|in progress)/i.test(text)));
         const text = [title, organization, kind === 'education' ? '' : location].filter(Boolean).join(', ');
         return [
-          credential(text, kind, isFuture),
+          { ...credential(text, kind, isFuture), hasEnded: isOver({ startDate, endDate }) },
           ...bullets.map((line) => credential(line.text, kind === 'education' ? 'other' : kind, isFuture)),
         ];
       }),

@@ -39,9 +39,9 @@ function names(credential: Credential, name: string, state = ''): boolean {
   return isPaper && words.length > 0 && words.every((word) => holdsWord(tokens, word));
 }
 
-function hasLapsed({ text }: Credential, today: string): boolean {
+function hasLapsed({ text, hasEnded }: Credential, today: string): boolean {
   const until = /\b(?:exp(?:ires|\.)?|through|until)\D{0,12}(?:\d\d?\/){0,2}(\d{4})/i.exec(text)?.[1];
-  return LAPSED.test(text) || (until !== undefined && until < today.slice(0, 4));
+  return hasEnded || LAPSED.test(text) || (until !== undefined && until < today.slice(0, 4));
 }
 
 export function judgeLicence(
@@ -67,10 +67,10 @@ export function judgeLicence(
   if (elsewhere && !CROSSES_STATES.test(elsewhere.text))
     return say('notMet', elsewhere, `, and none from ${state}`);
   if (held[0]) return say('ask', elsewhere ?? held[0], `, but not whether it is valid in ${state}`);
-  if (doubted)
-    return doubted.isPending
-      ? say('ask', doubted, ', which you may not hold yet')
-      : say('notMet', doubted, ', which has run out');
+  if (doubted?.isPending) return say('ask', doubted, ', which you may not hold yet');
+  // The dates may be those of the course.
+  if (doubted?.hasEnded) return say('ask', doubted, ', which may have run out');
+  if (doubted) return say('notMet', doubted, ', which has run out');
 
   const terms = wanted.flatMap((name) => lookUp(name) ?? []);
   const job = rolesOf(resume).find(({ title }) => findTerms(title).some(({ term }) => terms.includes(term)));

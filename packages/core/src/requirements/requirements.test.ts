@@ -30,7 +30,13 @@ const PEOPLE = {
       job('Waiter', '2012-01', '2020-12', 'Served tables'),
     ],
     education: [degree('Associate Degree in Nursing', 'Brazos Community College', '2020')],
-    certificates: ['RN license, Texas', 'BLS', 'ACLS (expired 2024)', 'CCRN exam scheduled for August'],
+    certificates: [
+      'RN license, Texas',
+      'BLS',
+      'ACLS (expired 2024)',
+      'CCRN exam scheduled for August',
+      'PALS, May 2015 - May 2017',
+    ],
     skills: ['Fluent in Spanish'],
   }),
   aide: buildResume({
@@ -146,6 +152,7 @@ describe('licenses', () =>
     ['BLS and ACLS certification', 'nurse', 'licence met, licence notMet'],
     ['CPR certification', 'nurse', 'licence met'],
     ['CCRN required', 'nurse', 'licence ask'],
+    ['PALS certification required', 'nurse', 'licence ask'],
     ['Valid Class A CDL', 'driver', 'licence notMet'],
     ['Valid driver’s license', 'driver', 'licence met'],
     ['Valid Ohio driver’s license', 'driver', 'licence ask'],
