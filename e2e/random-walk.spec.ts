@@ -36,28 +36,39 @@ test(`a random walk loses no typed text and charges no posting twice (seed ${SEE
   const typed: string[] = [];
   const trail: string[] = [];
 
+  /** The screen may move on by itself between choosing a control and using it. */
+  async function unlessGone(use: () => Promise<unknown>): Promise<boolean> {
+    page.setDefaultTimeout(3_000);
+    const isUsed = await use().then(
+      () => true,
+      () => false,
+    );
+    page.setDefaultTimeout(60_000);
+    if (!isUsed) trail.push('(it had gone)');
+    return isUsed;
+  }
+
   async function tap(press: User['tap']) {
     const buttons = (await namedControls(user, 'button')).filter(({ name }) => !AVOIDED.test(name));
     const chosen = (roll(2) && pick(buttons.filter(({ name }) => ONWARD.test(name)))) || pick(buttons);
     trail.push(`tap ${chosen?.name}`);
-    // The screen may move on by itself between choosing and tapping.
-    page.setDefaultTimeout(3_000);
-    if (chosen) await press(chosen.control).catch(() => trail.push('(it had gone)'));
-    page.setDefaultTimeout(60_000);
+    if (chosen) await unlessGone(() => press(chosen.control));
   }
 
   /** False if there is nothing to type in. */
   async function type(): Promise<boolean> {
     const fields = await namedControls(user, 'textbox');
     const posting = fields.find(({ name }) => name === 'Job description')?.control;
-    if (posting && !(await posting.inputValue())) await posting.fill(pick(POSTINGS)!);
+    if (posting) await unlessGone(async () => (await posting.inputValue()) || posting.fill(pick(POSTINGS)!));
     const field = pick(fields.filter(({ name }) => KEPT.test(name)));
     if (!field || roll(2)) return false;
     const word = `zebra${typed.length}x`;
     trail.push(`type ${word} in ${field.name}`);
-    await field.control.fill(`${await field.control.inputValue()} ${word}`);
-    typed.push(word);
-    return true;
+    const isTyped = await unlessGone(async () =>
+      field.control.fill(`${await field.control.inputValue()} ${word}`),
+    );
+    if (isTyped) typed.push(word);
+    return isTyped;
   }
 
   async function leave(how: 'reload' | 'goBack') {

@@ -6,6 +6,7 @@ import { Section } from '@/ui/section';
 import { Text } from '@/ui/text';
 import { showToast } from '@/ui/toast';
 import { NumberForm } from '../numbers/number-form';
+import { textsOf } from './review';
 import type { ReviewHandle } from './use-review';
 
 /** Each kept line for which a figure was invented; otherwise just the most promising, so that the review stays short. */
@@ -20,10 +21,13 @@ export function NumberPrompts({ review, all }: { review: ReviewHandle; all: Numb
     changesTo(lineId).some(({ id }) => !decisions[id]) &&
     !changesTo(lineId).some(({ id }) => decisions[id]?.accepted);
   const invented = all.filter(({ lineId }) => tailoring.needsNumberIds.includes(lineId));
-  const prompts =
+  const chosen =
     invented.length > 0
       ? invented
       : all.filter(({ lineId, worthAsking }) => worthAsking && !waits(lineId)).slice(0, 1);
+  // Prompts follow a decision by a moment, and one for the wording before it would vanish with what was typed.
+  const texts = textsOf(review.resume);
+  const prompts = chosen.filter(({ lineId, text }) => texts.get(lineId) === text);
   if (prompts.length === 0) return null;
 
   return (
