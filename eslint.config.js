@@ -5,10 +5,11 @@ import globals from 'globals';
 import { readdirSync } from 'node:fs';
 import typescript from 'typescript-eslint';
 
-const TESTS = ['**/*.test.{ts,tsx}', '**/testing/**', 'e2e/**'];
+const TESTS = ['**/*.test.{ts,tsx}', '**/testing/**', 'e2e/**', 'dev/stand-ins/**'];
 
+const DEV = { regex: '^(\\.\\./)+dev/', message: 'The release works with dev/ deleted.' };
 const forbidImports = (...patterns) => ({
-  '@typescript-eslint/no-restricted-imports': ['error', { patterns }],
+  '@typescript-eslint/no-restricted-imports': ['error', { patterns: [DEV, ...patterns] }],
 });
 const NODE = { regex: '^node:', message: 'This code also runs on phones and in browsers.' };
 const UI = { regex: '^(react|expo)', message: 'Packages know nothing of the app.' };
@@ -84,18 +85,7 @@ const APP_BANS = [
 
 /** The app's features, lowest first. One that is not listed stands above them all, so none can import it. */
 const FEATURES = [
-  ...[
-    'monitoring',
-    'offline',
-    'sample',
-    'legal',
-    'plan',
-    'score',
-    'pictures',
-    'resume',
-    'versions',
-    'postings',
-  ],
+  ...['monitoring', 'offline', 'legal', 'plan', 'score', 'pictures', 'resume', 'versions', 'postings'],
   ...['editor', 'photos', 'import', 'original', 'check', 'numbers', 'tailor', 'review', 'export'],
   ...['letter', 'backup', 'settings', 'home', 'shell'],
 ];
@@ -168,6 +158,11 @@ export default defineConfig(
     },
   },
   LAYERS.map(layerRules),
+  {
+    files: ['apps/{server,cli}/**/*.ts', 'apps/mobile/src/on-demand/**', 'scripts/*'],
+    ignores: TESTS,
+    rules: forbidImports(),
+  },
   {
     files: ['packages/documents/**/*.ts'],
     ignores: [...TESTS, '**/*.node.ts'],

@@ -111,7 +111,10 @@ test('6. No upload of personal data: no request holds a name, phone, e-mail, emp
   await user.tailors();
 
   const posts = requests.filter((request) => request.method() !== 'GET');
-  expect(posts.map((request) => new URL(request.url()).pathname)).toEqual(['/local/purchase', '/tailor']);
+  expect(posts.map((request) => new URL(request.url()).pathname)).toEqual([
+    '/fake-store/purchase',
+    '/tailor',
+  ]);
   const { signedTransaction, ...content }: TailorRequest = posts[1].postDataJSON();
   expect(Object.keys(content).sort()).toEqual(['bullets', 'posting', 'roleTitles', 'skills']);
   expect([content.roleTitles, content.skills]).toEqual([[], []]);

@@ -74,7 +74,7 @@ for (const name of ['a resume', 'an application'] as const) {
 }
 
 test('a double tap downloads one file, and puts no cursor in a field beneath it', async ({ user, page }) => {
-  await user.press('Try a sample');
+  await user.pastesResume();
   await user.press('Edit resume');
   await user.button('Add bullet').first().dblclick();
   await page.keyboard.type('Typed once');
@@ -111,7 +111,7 @@ test('a purchase that ends after the user has left the Paywall moves them nowher
   await user.pastesPosting();
   await user.press('Tailor');
   const held = new Promise<() => Promise<void>>((resolve) =>
-    page.route('**/local/purchase', (route) => resolve(() => route.continue())),
+    page.route('**/fake-store/purchase', (route) => resolve(() => route.continue())),
   );
   await user.press(/^Subscribe for/);
   const answer = await held;

@@ -1,56 +1,14 @@
 import type { Page } from '@playwright/test';
-import { once } from 'node:events';
-import { createServer } from 'node:http';
-import type { AddressInfo } from 'node:net';
-import { join } from 'node:path';
-import { text } from 'node:stream/consumers';
-import { ROOT } from '../scripts/paths';
-import { buildWeb } from '../scripts/web-build';
-import { test as base, expect, POSTING, RESUME } from './harness';
+import { expect, POSTING, RESUME, test } from './harness';
 
 const MARKER = 'zqmarker';
 /** In every line, so in every field. */
 const marked = (lines: string) =>
   lines.replace(/\S$/gm, `$& ${MARKER}`).replace('example.com', `${MARKER}.com`);
 
-// The address is compiled into the app. It names no real host: the browser is sent to the stand-in instead.
-const SETTINGS = { EXPO_PUBLIC_SENTRY_DSN: 'http://key@sentry.invalid/1' };
-const BUILD = join(ROOT, 'node_modules/.cache/web-with-sentry');
+const eventsIn = (reports: { body: string }[]) => reports.map(({ body }) => JSON.parse(body.split('\n')[2]));
 
-interface SentryStandIn {
-  /** Each request whole: address, headers and body. */
-  received: string[];
-  events: { message?: string; tags: { stage?: string }; user: { id: string }; sdk: object }[];
-}
-
-const test = base.extend<{ sentry: SentryStandIn }>({
-  sentry: [
-    async ({ context }, use) => {
-      const sentry: SentryStandIn = { received: [], events: [] };
-      const server = createServer(async (request, response) => {
-        const body = await text(request);
-        sentry.received.push(JSON.stringify([request.url, request.headers]) + body);
-        sentry.events.push(JSON.parse(body.split('\n')[2]));
-        response.writeHead(200, { 'access-control-allow-origin': '*' }).end('{}');
-      });
-      await once(server.listen(0, '127.0.0.1'), 'listening');
-      const { port } = server.address() as AddressInfo;
-      await context.route('http://sentry.invalid/**', (route, request) =>
-        route.continue({ url: request.url().replace('sentry.invalid', `127.0.0.1:${port}`) }),
-      );
-      await use(sentry);
-      server.close().closeAllConnections();
-    },
-    { auto: true },
-  ],
-});
-
-test.describe.configure({ mode: 'default' });
-test.use({ webRoot: BUILD, variables: SETTINGS });
-test.beforeAll(async () => {
-  test.setTimeout(900_000);
-  await buildWeb(BUILD, SETTINGS);
-});
+test.beforeEach(({ context }) => context.addInitScript(() => (localStorage.fakeSentry = 1)));
 
 /** Makes a browser function throw an error that quotes the user's text every way it can. Returns the way to mend it. */
 async function breaks(page: Page, what: 'database' | 'downloads' | 'dates' | 'uncaught') {
@@ -82,10 +40,10 @@ async function breaks(page: Page, what: 'database' | 'downloads' | 'dates' | 'un
 test('errors at every stage are reported, and no text of the user’s goes with them', async ({
   user,
   page,
-  sentry,
+  reports,
 }) => {
   const reported = (stage: string) =>
-    expect.poll(() => sentry.events.map(({ tags }) => tags.stage)).toContain(stage);
+    expect.poll(() => eventsIn(reports).map(({ tags }) => tags.stage)).toContain(stage);
   await user.pastesResume(marked(RESUME));
 
   await user.press('Export');
@@ -128,17 +86,17 @@ test('errors at every stage are reported, and no text of the user’s goes with 
 
   page.removeAllListeners('pageerror');
   await breaks(page, 'uncaught');
-  await expect.poll(() => sentry.events.filter(({ tags }) => tags.stage === 'uncaught').length).toBe(2);
+  await expect.poll(() => eventsIn(reports).filter(({ tags }) => tags.stage === 'uncaught').length).toBe(2);
 
-  expect(sentry.received.join('\n')).not.toMatch(new RegExp(`${MARKER}|Marisol|Quillfeather|/resume/`, 'i'));
-  expect(sentry.events.flatMap(({ message }) => message ?? [])).toEqual([
+  expect(JSON.stringify(reports)).not.toMatch(new RegExp(`${MARKER}|Marisol|Quillfeather|/resume/`, 'i'));
+  expect(eventsIn(reports).flatMap(({ message }) => message ?? [])).toEqual([
     'launched',
     'imported',
     'exported',
     'tailoring-failed',
   ]);
-  expect(sentry.received.join()).toMatch(/"filename":"app:\/\/\/entry-\w+\.js","lineno":\d+/);
-  for (const event of sentry.events) {
+  expect(JSON.stringify(eventsIn(reports))).toMatch(/"filename":"app:\/\/\/entry-\w+\.js","lineno":\d+/);
+  for (const event of eventsIn(reports)) {
     expect([
       'event_id',
       'timestamp',
@@ -152,7 +110,7 @@ test('errors at every stage are reported, and no text of the user’s goes with 
       'sdk',
     ]).toEqual(expect.arrayContaining(Object.keys(event)));
     // While the database is broken, the id cannot be read.
-    expect([sentry.events[0].user, { id: '' }]).toContainEqual(event.user);
+    expect([eventsIn(reports)[0].user, { id: '' }]).toContainEqual(event.user);
     expect(event.sdk).toMatchObject({ settings: { infer_ip: 'never' } });
   }
 });
@@ -160,10 +118,10 @@ test('errors at every stage are reported, and no text of the user’s goes with 
 test('the opt-out stops reports and counts at once, and outlasts Delete All Data and a restart', async ({
   user,
   page,
-  sentry,
+  reports,
 }) => {
   const optOut = page.getByRole('switch', { name: /^Opt out of analytics/ });
-  await expect.poll(() => sentry.events.length).toBe(1);
+  await expect.poll(() => eventsIn(reports).length).toBe(1);
   await user.press('Settings');
   await optOut.click();
   page.removeAllListeners('pageerror');
@@ -179,7 +137,7 @@ test('the opt-out stops reports and counts at once, and outlasts Delete All Data
   // Opting in again sends a count, behind which nothing else can still be on its way.
   await page.goto('/settings');
   await optOut.click();
-  await expect.poll(() => sentry.events.length).toBeGreaterThan(1);
-  expect(sentry.events.map(({ message }) => message)).toEqual(['launched', 'launched']);
-  expect(sentry.events[1].user.id).not.toBe(sentry.events[0].user.id);
+  await expect.poll(() => eventsIn(reports).length).toBeGreaterThan(1);
+  expect(eventsIn(reports).map(({ message }) => message)).toEqual(['launched', 'launched']);
+  expect(eventsIn(reports)[1].user.id).not.toBe(eventsIn(reports)[0].user.id);
 });

@@ -30,7 +30,7 @@ async function expectBothRoles(user: User) {
 
 async function expectNoResume(user: User) {
   await user.page.goto('/');
-  await expect(user.button('Try a sample')).toBeVisible();
+  await expect(user.button('Start blank')).toBeVisible();
   await expect(user.text(/Odile|My resume/)).toHaveCount(0);
 }
 

@@ -15,15 +15,16 @@ async function reachesReviewParse(user: User) {
   await user.sees('We read 2 roles and 6 bullets');
 }
 
-test('the sample shows a score in one tap, and the score explains itself', async ({ user }) => {
-  await user.press('Try a sample');
+test('the score explains itself', async ({ user }) => {
+  await user.pastesResume();
   expect(await user.score()).toBeGreaterThan(40);
   await user.press('How this is worked out');
   await user.sees('Keyword match, 35 points');
 });
 
 test('a double tap makes one resume', async ({ user, page }) => {
-  await user.pressesTwice('Try a sample');
+  await user.pressesTwice('Start blank');
+  await user.press('Save');
   await user.press('Rename, duplicate or delete');
   await user.pressesTwice(/^Duplicate/);
   await expect(user.heading(/\(copy\)$/)).toBeVisible();
@@ -61,7 +62,7 @@ for (const [kind, content, message] of [
     await user.picksFile(/^PDF/, file('resume.pdf', content));
     await expect(page.getByRole('alert')).toContainText(message);
     await page.reload();
-    await expect(user.button('Try a sample')).toBeVisible();
+    await expect(user.button('Start blank')).toBeVisible();
   });
 }
 

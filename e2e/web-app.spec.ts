@@ -2,16 +2,26 @@ import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { gzipSync } from 'node:zlib';
 import { filesIn } from '../scripts/files';
+import { WEB_BUILD } from '../scripts/web-build';
 import { BULLETS, expect, PRIVATE, restartOffline, RESUME, test, untilCached } from './harness';
 import { User } from './harness/user';
 
 const FIRST_LOAD_LIMIT = 700_000;
 const CJK_FONT = /NotoSans(SC|KR)/;
 
+test.use({ build: 'release' });
+
+test('the release holds nothing of the development tools', () => {
+  const scripts = filesIn(WEB_BUILD).filter((path) => path.endsWith('.js'));
+  expect(scripts).not.toEqual([]);
+  expect(
+    scripts.filter((path) => /fake-store|fakeSentry/.test(readFileSync(join(WEB_BUILD, path), 'utf8'))),
+  ).toEqual([]);
+});
+
 test('Home needs at most 700 KB of compressed JavaScript, the database’s worker included', async ({
   page,
   context,
-  webRoot,
 }) => {
   const scripts = new Set<string>();
   context.on(
@@ -20,13 +30,13 @@ test('Home needs at most 700 KB of compressed JavaScript, the database’s worke
   );
   await page.goto('/');
   await expect(page.getByRole('button', { name: /^Paste/ })).toBeVisible();
-  const sizes = [...scripts].map((path) => gzipSync(readFileSync(join(webRoot, path))).length);
+  const sizes = [...scripts].map((path) => gzipSync(readFileSync(join(WEB_BUILD, path))).length);
   expect([...scripts].join()).toMatch(/entry-.*worker-/);
   expect(sizes.reduce((sum, size) => sum + size)).toBeLessThanOrEqual(FIRST_LOAD_LIMIT);
 });
 
 test('a part that cannot be fetched says so, and blames no one', async ({ user, page }) => {
-  await user.press('Try a sample');
+  await user.pastesResume();
   await user.sees('Points Lost');
   await page.route('**/engine-*.js', (route) => route.abort());
   await page.reload();
@@ -60,9 +70,8 @@ test.describe(() => {
     user,
     page,
     server,
-    webRoot,
   }) => {
-    const files = filesIn(webRoot).filter((path) => !/^(\.|metadata|service-worker)/.test(path));
+    const files = filesIn(WEB_BUILD).filter((path) => !/^(\.|metadata|service-worker)/.test(path));
     const uncached = () =>
       page.evaluate(async (paths) => {
         const found = await Promise.all(

@@ -2,7 +2,7 @@ import { MEGABYTE, RECOGNITION_LANGUAGES } from '@honest-resume/core/pages';
 import { build } from 'esbuild';
 import { cpSync, existsSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
-import { basename, delimiter, dirname, join, resolve } from 'node:path';
+import { basename, delimiter, dirname, join, relative, resolve } from 'node:path';
 import { expo } from './expo';
 import { digest, filesIn } from './files';
 import { dependenciesOf } from './license-notices';
@@ -14,9 +14,7 @@ const SERVICE_WORKER = join(APP, 'service-worker/index.ts');
 const resolveModule = createRequire(import.meta.url).resolve;
 
 const STAMP = '.inputs';
-const APP_FOLDERS = ['src', 'public', 'assets', 'patches', 'service-worker'].map(
-  (name) => `apps/mobile/${name}`,
-);
+const APP_FOLDERS = ['src', 'public', 'assets', 'service-worker'].map((name) => `apps/mobile/${name}`);
 const SOURCE_FOLDERS = [...APP_FOLDERS, 'packages', 'scripts'];
 const NOT_SHIPPED = /\.test\.|\/(testing|fixtures|node_modules)\//;
 
@@ -35,19 +33,21 @@ const RECOGNITION_FILES = [
   '@hyzyla/pdfium/pdfium.wasm',
 ];
 
+/** For a variant of the build: which file takes the place of which, by their full paths. */
+type Replacements = Record<string, string>;
+
 /** Changes whenever the build would. */
-function fingerprint(settings: Record<string, string>): string {
-  const sources = SOURCE_FOLDERS.flatMap((folder) =>
+function fingerprint(replacements: Replacements): string {
+  const added = Object.values(replacements).map((path) => relative(ROOT, dirname(path)));
+  const sources = [...SOURCE_FOLDERS, ...added].flatMap((folder) =>
     filesIn(join(ROOT, folder)).map((path) => `${folder}/${path}`),
   );
   const configs = readdirSync(APP, { withFileTypes: true }).filter((entry) => entry.isFile());
   const files = ['package-lock.json', ...configs.map(({ name }) => `apps/mobile/${name}`), ...sources]
     .filter((path) => !NOT_SHIPPED.test(path))
     .map((path) => [path, digest(readFileSync(join(ROOT, path)))]);
-  const inlined = Object.entries({ ...process.env, ...settings }).filter(([name]) =>
-    name.startsWith('EXPO_PUBLIC_'),
-  );
-  return digest(JSON.stringify([files, inlined.sort()]));
+  const inlined = Object.entries(process.env).filter(([name]) => name.startsWith('EXPO_PUBLIC_'));
+  return digest(JSON.stringify([files, inlined.sort(), replacements]));
 }
 
 async function serviceWorkerSources(): Promise<string[]> {
@@ -79,9 +79,9 @@ async function addServiceWorker(folder: string): Promise<void> {
 }
 
 /** Builds the web app into a folder, unless what is there was built from the same inputs. */
-export async function buildWeb(folder = WEB_BUILD, settings: Record<string, string> = {}): Promise<void> {
+export async function buildWeb(folder = WEB_BUILD, replacements: Replacements = {}): Promise<void> {
   const stamp = join(folder, STAMP);
-  const inputs = fingerprint(settings);
+  const inputs = fingerprint(replacements);
   if (existsSync(stamp) && readFileSync(stamp, 'utf8') === inputs) return;
   console.error('Building the web app. The first time, this takes a minute or two.');
   const recognitionFiles = RECOGNITION_FILES.map((file) => resolveModule(file));
@@ -92,7 +92,7 @@ export async function buildWeb(folder = WEB_BUILD, settings: Record<string, stri
     ...(await serviceWorkerSources()),
   ];
   expo(['export', '--platform', 'web', '--output-dir', folder], {
-    env: { ...settings, FILES_BESIDE_BUNDLE: beside.join(delimiter) },
+    env: { REPLACED_FILES: JSON.stringify(replacements), FILES_BESIDE_BUNDLE: beside.join(delimiter) },
   });
   for (const file of recognitionFiles) cpSync(file, join(folder, 'recognition', basename(file)));
   await addServiceWorker(folder);

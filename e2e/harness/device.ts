@@ -6,7 +6,7 @@ import type { Page } from '@playwright/test';
 export function setAllowanceUsed(page: Page, used: number): Promise<string> {
   const tally = { start: Date.now() - 10 * DAY_MS, end: Date.now() + 20 * DAY_MS, used };
   return page.evaluate((tally) => {
-    localStorage.setItem('honest-resume.allowance.local', JSON.stringify(tally));
+    localStorage.setItem('honest-resume.allowance.app-store', JSON.stringify(tally));
     return new Date(tally.end).toLocaleDateString('en-US', { dateStyle: 'medium' });
   }, tally);
 }
@@ -14,7 +14,7 @@ export function setAllowanceUsed(page: Page, used: number): Promise<string> {
 /** Moves the end of the paid period into the past. */
 export async function endPaidPeriod(page: Page): Promise<void> {
   await page.evaluate((expiresDate) => {
-    const key = 'honest-resume.local-purchase';
+    const key = 'honest-resume.fake-purchase';
     localStorage.setItem(key, JSON.stringify({ ...JSON.parse(localStorage.getItem(key)!), expiresDate }));
   }, Date.now() - DAY_MS);
 }

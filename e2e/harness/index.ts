@@ -1,11 +1,9 @@
 import type { RunningServer } from '@honest-resume/server';
 import { test as base, expect } from '@playwright/test';
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
-import { join } from 'node:path';
+import { DEV_BUILD } from '../../dev/web-build';
 import { WEB_BUILD } from '../../scripts/web-build';
 import { serveJobSites } from './job-sites';
-import { CannedModel, startServer } from './server';
+import { CannedModel, dev, startServer } from './server';
 import { User } from './user';
 
 export { expect };
@@ -13,15 +11,15 @@ export * from './device';
 export * from './texts';
 
 interface Fixtures {
-  /** The built web app under test. */
-  webRoot: string;
-  /** The server's environment variables. */
-  variables: Record<string, string>;
+  /** What `npm run dev` serves, which has plans as an iPhone does, or what `npm start` serves. */
+  build: 'development' | 'release';
+  /** Each request that the development build would have sent to Sentry. */
+  reports: { url: string; headers: object; body: string }[];
   /** How many times slower the browser's CPU runs. */
   slowdown: number;
   /** Answers every line unchanged until a test scripts it. */
   model: InstanceType<typeof CannedModel>;
-  /** The real server in local mode, new for each test. */
+  /** The real server, new for each test. */
   server: RunningServer;
   /** Job sites on loopback. The app may ask them only for a link that the test gives it. */
   sites: Awaited<ReturnType<typeof serveJobSites>>;
@@ -30,25 +28,24 @@ interface Fixtures {
 }
 
 export const test = base.extend<Fixtures>({
-  webRoot: [process.env.WEB_ROOT ?? WEB_BUILD, { option: true }],
-  variables: [{}, { option: true }],
+  build: ['development', { option: true }],
   slowdown: [Number(process.env.SLOWDOWN ?? 1), { option: true }],
   // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture's needs from this pattern.
   model: ({}, use) => use(new CannedModel()),
-  async server({ model, webRoot, variables }, use) {
-    const dataDir = mkdtempSync(join(tmpdir(), 'honest-resume-e2e-'));
-    const server = await startServer({
-      mode: 'local',
-      port: 0,
-      model,
-      webRoot,
-      dataDir,
-      variables,
-      log() {},
+  // eslint-disable-next-line no-empty-pattern -- As above.
+  reports: ({}, use) => use([]),
+  async server({ model, build, reports }, use) {
+    const chain = await dev.createSigningChain();
+    const site = dev.devSite({
+      chain,
+      webRoot: DEV_BUILD,
+      onReport: ({ url, headers, body }) => reports.push({ url, headers, body }),
     });
+    const server = await (build === 'release'
+      ? startServer({ mode: 'local', port: 0, model, webRoot: WEB_BUILD, variables: {}, log() {} })
+      : dev.startDevServer({ chain, model, site }));
     await use(server);
     await server.close();
-    rmSync(dataDir, { recursive: true, force: true });
   },
   baseURL: ({ server }, use) => use(server.url),
   // eslint-disable-next-line no-empty-pattern -- As above.
@@ -57,11 +54,9 @@ export const test = base.extend<Fixtures>({
     await use(sites);
     sites.close();
   },
-  async user({ page, context, server, sites, variables, slowdown }, use) {
+  async user({ page, context, server, sites, slowdown }, use) {
     // Every journey also proves that nothing crashes, and that nothing is asked of another host.
-    const ours = [server.url, sites.url, variables.EXPO_PUBLIC_SENTRY_DSN].flatMap((url) =>
-      url ? new URL(url).origin : [],
-    );
+    const ours = [server.url, sites.url].map((url) => new URL(url).origin);
     const faults: string[] = [];
     page.on('pageerror', (error) => faults.push(`Uncaught: ${error.message}`));
     context.on('request', (request) => {

@@ -31,7 +31,7 @@ function stepsOf({ user, inspect }: Walk) {
 async function resume(walk: Walk) {
   const { user } = walk;
   const { stop, sheet } = stepsOf(walk);
-  await stop('empty Home', 'Try a sample');
+  await stop('empty Home', 'Start blank');
   await user.press(/^Paste/);
   await user.type('Resume text', 'Too short');
   await user.press('Continue');

@@ -172,7 +172,7 @@ function addServe(program: Command): void {
   program
     .command('serve')
     .description('run the tailoring server, and with --local the app too')
-    .option('--local', 'for one person on this machine: serves the app, and plans are free')
+    .option('--local', 'for one person on this machine: serves the app, and needs no plan')
     .option('--host <host>', `the address to listen on (default: ${DEFAULT_HOST})`)
     .option('--port <port>', `the port to listen on (default: ${DEFAULT_PORT})`, portNumber)
     .option('--model <model>', MODEL)

@@ -7,7 +7,7 @@ import { redirectSystemPath } from '@/app/+native-intent';
 import { JOB, serveJobSites } from '../../../e2e/harness/job-sites';
 import { BULLETS, MISSING_SKILL, POSTING, PRIVATE, RESUME } from '../../../e2e/harness/texts';
 import { phone } from './testing/phone';
-import { startServer, storeKitPurchase } from './testing/server';
+import { startServer } from './testing/server';
 import { launch, picksFile, press, sees, shares, type } from './testing/user';
 
 let server: Awaited<ReturnType<typeof startServer>>;
@@ -15,7 +15,7 @@ let server: Awaited<ReturnType<typeof startServer>>;
 beforeAll(async () => {
   server = await startServer();
   if (Platform.OS === 'ios') process.env.EXPO_PUBLIC_SERVER_URL = server.url;
-  phone.onSale = await storeKitPurchase(server.url);
+  phone.onSale = server.purchase;
 });
 beforeEach(() => {
   rmSync(join(phone.folder, 'honest-resume.db'), { force: true });
@@ -38,18 +38,21 @@ async function pasteResume() {
   await sees('Points Lost');
 }
 
-/** iOS sells a plan. Android does not, and tailors against the user's own server. */
+/** iOS sells a plan. Android does not, and tailors against the user's own server, which needs none. */
 async function getPlan() {
   await press('Tailor');
-  if (Platform.OS === 'android') {
-    await sees('Plans are not sold on Android yet');
-    await press('Open Settings');
-    await type('Server address', server.url);
-    await press('Connect');
-    await sees(`Tailoring goes to ${server.url}`);
-    await press('Back');
+  if (Platform.OS === 'ios') {
+    await press('Subscribe for £4.99 a month');
+    return sees(/^Uses 1 of your 160 remaining/);
   }
-  await press(Platform.OS === 'ios' ? 'Subscribe for £4.99 a month' : 'Subscribe for $0.00 a month');
+  await sees('Plans are not sold on this device yet');
+  await press('Open Settings');
+  await type('Server address', server.ownUrl);
+  await press('Connect');
+  await sees(`Tailoring goes to ${server.ownUrl}`);
+  await press('Back');
+  await press('Continue');
+  return sees('Tailoring is free on your own server.');
 }
 
 it('imports, scores, adds a number, and still has it all after a restart', async () => {
@@ -100,7 +103,6 @@ it('makes a resume and a letter and notes from a shared link, for one charge, an
   await press('Not tailored yet');
   await sees(`${sites.url}/greenhouse`);
   await getPlan();
-  await sees(/^Uses 1 of your/);
   await press('Tailor');
   await press('Agree and tailor');
   await press('Accept All');
@@ -129,7 +131,7 @@ it('makes a resume and a letter and notes from a shared link, for one charge, an
 
   await app.unmountAsync();
   await launch('/settings');
-  await sees(/1 of 160 used/);
+  await sees(Platform.OS === 'ios' ? /1 of 160 used/ : 'No plan is needed');
 });
 
 it('gets a plan, tailors, and shares and prints the PDF', async () => {
@@ -139,7 +141,6 @@ it('gets a plan, tailors, and shares and prints the PDF', async () => {
   await type('Job description', POSTING);
   await sees('Free check');
   await getPlan();
-  await sees(/^Uses 1 of your 160 remaining/);
   await press('Tailor');
   await press('Agree and tailor');
   await press('Accept All');
@@ -183,11 +184,11 @@ it('backs up, deletes everything with the shared copies, and restores', async ()
   await press('Back');
   await press('Settings');
   const shared = await shares('Save a backup');
-  const kept = join(phone.folder, 'server', 'kept.honestresume');
+  const kept = join(phone.folder, 'kept.honestresume');
   copyFileSync(shared.path, kept);
   await press('Delete All Data');
   await press('Delete everything');
-  await sees('Try a sample');
+  await sees('Start blank');
   expect(existsSync(shared.path)).toBe(false);
 
   await press('Settings');

@@ -1,4 +1,4 @@
-import type { FastifyInstance } from 'fastify';
+import type { FastifyInstance, FastifyPluginAsync } from 'fastify';
 import { originOf } from './address';
 import type { Environment } from './environment';
 import { apiRoutes, type Api } from './http/api-routes';
@@ -9,13 +9,12 @@ import { memoryCounters } from './limits/counters';
 import { createLimits } from './limits/subscription-limits';
 import { createLocalAccess } from './local/local-access';
 import { localRoutes } from './local/local-routes';
-import type { LocalStore } from './local/local-store';
-import { webApp } from './local/web-app';
 import { modelInBackground, readyModel, type ModelSource } from './models/model-source';
 import type { ModelSpec } from './models/model-spec';
 import { loadModel } from './models/open-model';
 import type { ITailorModel } from './models/tailor-model';
 import { createMonitor, type Monitor } from './monitoring/monitor';
+import { admitSubscribers, type Admit } from './subscriptions/admit-subscribers';
 import { createVerifier, type Trust } from './subscriptions/verify-transaction';
 import { ModelQueue } from './tailoring/model-queue';
 import { createTailor } from './tailoring/tailor-service';
@@ -25,11 +24,11 @@ interface Setup {
   port: number;
   environment: Environment;
   model: ModelSpec | ITailorModel;
-  trust: Trust;
-  hashKey: string;
+  /** Those whose purchases `trust` vouches for or, in local mode, whoever runs the server. */
+  audience: { trust: Trust; hashKey: string } | 'owner';
+  /** Served beside the API, to anyone who can reach it. */
+  site?: FastifyPluginAsync;
   log: (line: string) => void;
-  /** Only local mode has it. */
-  local?: { store: LocalStore; webRoot?: string };
 }
 
 export interface RunningServer {
@@ -56,54 +55,72 @@ class OpenParts {
   }
 }
 
-async function openModels({ model, environment, local }: Setup, monitor: Monitor): Promise<ModelSource> {
+async function openModels({ model, environment, audience }: Setup, monitor: Monitor): Promise<ModelSource> {
   if ('complete' in model) return readyModel(model);
-  if (local) return modelInBackground(model, environment, (error) => monitor.error('model-loading', error));
+  if (audience === 'owner')
+    return modelInBackground(model, environment, (error) => monitor.error('model-loading', error));
   return readyModel(await loadModel(model, { environment }));
 }
 
-async function openCounters({ HONEST_RESUME_VALKEY_URL: url }: Environment) {
-  return url ? (await import('./limits/valkey-counters')).valkeyCounters(url) : memoryCounters();
+async function openAdmission(
+  { audience, environment }: Setup,
+  monitor: Monitor,
+  opened: OpenParts,
+): Promise<{ admit: Admit; isReady(): Promise<boolean> }> {
+  // `serveLocally` has turned everyone else away.
+  if (audience === 'owner') return { admit: (_transaction, work) => work(), isReady: async () => true };
+
+  const url = environment.HONEST_RESUME_VALKEY_URL;
+  const counters = opened.add(
+    url ? await (await import('./limits/valkey-counters')).valkeyCounters(url) : memoryCounters(),
+  );
+  const withinLimits = createLimits(counters, audience.hashKey, (error) => monitor.error('limits', error));
+  return {
+    admit: admitSubscribers(createVerifier(audience.trust), withinLimits),
+    isReady: () => counters.isReady(),
+  };
 }
 
 /** All that works behind the routes. */
 async function openServices(setup: Setup, opened: OpenParts) {
-  const { environment, local, log } = setup;
+  const { environment, audience, log } = setup;
   const queue = new ModelQueue(environment.HONEST_RESUME_CONCURRENCY, environment.HONEST_RESUME_QUEUE);
   const monitor = opened.add(
-    await createMonitor({ log, logsRequests: !local, sentryDsn: environment.SENTRY_DSN, queue }),
+    await createMonitor({
+      log,
+      logsRequests: audience !== 'owner',
+      sentryDsn: environment.SENTRY_DSN,
+      queue,
+    }),
   );
-  const counters = opened.add(await openCounters(environment));
+  const { admit, isReady } = await openAdmission(setup, monitor, opened);
   const models = opened.add(await openModels(setup, monitor));
-  const verify = createVerifier(setup.trust);
-  const withinLimits = createLimits(counters, setup.hashKey, (error) => monitor.error('limits', error));
   const api: Api = {
-    tailor: createTailor({ verify, withinLimits, queue, models, monitor }),
-    readiness: async () => ({ model: await models.canServe(), limits: await counters.isReady() }),
+    tailor: createTailor({ admit, queue, models, monitor }),
+    readiness: async () => ({ model: await models.canServe(), limits: await isReady() }),
     registry: monitor.registry,
   };
   return { api, models, monitor };
 }
 
-async function serveProduction(app: FastifyInstance, api: Api, { host, port }: Setup) {
+type Services = Awaited<ReturnType<typeof openServices>>;
+
+async function serveProduction(app: FastifyInstance, { api }: Services, { host, port, site }: Setup) {
   await app.register(apiRoutes, api);
+  if (site) await app.register(site);
   return { url: originOf(host, await listen(app, { host, port, servesApp: false })), pairingUrls: [] };
 }
 
-async function serveLocally(
-  app: FastifyInstance,
-  { api, models, store, webRoot }: { api: Api; models: ModelSource } & NonNullable<Setup['local']>,
-  { host, port }: Setup,
-) {
+async function serveLocally(app: FastifyInstance, { api, models }: Services, { host, port, site }: Setup) {
   const access = createLocalAccess(host);
   app.addHook('onRequest', access.refuseStrangers);
   // The page itself needs no token: it finds one in its address.
   await app.register(async (paired) => {
     paired.addHook('onRequest', access.requirePairing);
     await paired.register(apiRoutes, api);
-    await paired.register(localRoutes, { store, models });
+    await paired.register(localRoutes, { models });
   });
-  if (webRoot) await app.register(webApp, { root: webRoot });
+  if (site) await app.register(site);
   return access.addresses(await listen(app, { host, port, servesApp: true }));
 }
 
@@ -111,13 +128,11 @@ async function serveLocally(
 export async function launch(setup: Setup): Promise<RunningServer> {
   const opened = new OpenParts();
   try {
-    const { api, models, monitor } = await openServices(setup, opened);
-    const app = await createApp(monitor);
+    const services = await openServices(setup, opened);
+    const app = await createApp(services.monitor);
     opened.add({ close: closeGently(app) });
-    const addresses = setup.local
-      ? await serveLocally(app, { api, models, ...setup.local }, setup)
-      : await serveProduction(app, api, setup);
-    return { ...addresses, close: () => opened.close() };
+    const serve = setup.audience === 'owner' ? serveLocally : serveProduction;
+    return { ...(await serve(app, services, setup)), close: () => opened.close() };
   } catch (error) {
     await opened.close();
     throw error;

@@ -1,19 +1,21 @@
 import { describe, expect, test } from 'vitest';
 import type { ServerOptions } from '.';
-import { CannedModel } from './testing';
-import { standIn, temporaryFolder } from './testing/for-one-test';
+import { createSigningChain, signPurchase } from '../../../dev/server';
+import { CannedModel } from '../../../dev/stand-ins/canned-model';
+import { standIn } from './testing/for-one-test';
 import { startLocally } from './testing/start-locally';
 
 const PRODUCTION = { HONEST_RESUME_APPLE_APP_ID: '6400000000', HONEST_RESUME_HASH_KEY: 'k'.repeat(32) };
 
 describe('production mode', () => {
-  test('is the default, has no local store, and refuses what a local store signed', async () => {
-    const dataDir = await temporaryFolder();
-    const purchase = await (await startLocally({ dataDir })).buy();
-    const server = await startLocally({ mode: undefined, dataDir, variables: PRODUCTION });
-    expect(await server.buy()).toMatchObject({ http: 404 });
+  test('is the default, and serves nobody without a purchase that Apple signed', async () => {
+    const server = await startLocally({ mode: undefined, variables: PRODUCTION });
     expect((await server.request('/local/status')).statusCode).toBe(404);
-    expect(await server.tailor(purchase)).toMatchObject({ status: 'refused', code: 'invalid-transaction' });
+    for (const transaction of [undefined, '', await signPurchase(await createSigningChain())])
+      expect(await server.tailor(transaction)).toMatchObject({
+        status: 'refused',
+        code: 'invalid-transaction',
+      });
   });
 
   test.each<[ServerOptions, string]>([
@@ -41,6 +43,12 @@ describe('production mode', () => {
 });
 
 describe('local mode', () => {
+  test('needs no purchase, and minds none', async () => {
+    const server = await startLocally();
+    for (const transaction of [undefined, 'signed by version 0.1.0'])
+      expect(await server.tailor(transaction)).toMatchObject({ status: 'done' });
+  });
+
   test('a taken port stops it', async () => {
     const { port } = await standIn(() => {});
     await expect(startLocally({ port })).rejects.toThrow(`Port ${port} is in use`);
@@ -49,6 +57,6 @@ describe('local mode', () => {
   test('a loaded model that fails is `failed` here too', async () => {
     const server = await startLocally({ model: new CannedModel({ error: true }) });
     expect(await server.status()).toEqual({ state: 'ready' });
-    expect(await server.tailor(await server.buy())).toMatchObject({ status: 'failed' });
+    expect(await server.tailor()).toMatchObject({ status: 'failed' });
   });
 });

@@ -1,5 +1,4 @@
 import { InputError } from '@honest-resume/core/errors';
-import { randomUUID } from 'node:crypto';
 import { DEFAULT_HOST, DEFAULT_PORT } from './address';
 import { readEnvironment, requireProductionSettings, type Variables } from './environment';
 import type { RunningServer } from './launch';
@@ -18,7 +17,7 @@ export interface ServerOptions {
   model?: string | ITailorModel;
   /** The built web app, which local mode serves. */
   webRoot?: string;
-  /** Where downloaded models and the local store's key are kept. */
+  /** Where downloaded models are kept. */
   dataDir?: string;
   /** In place of the process's environment variables. */
   variables?: Variables;
@@ -40,14 +39,16 @@ export async function startServer(options: ServerOptions = {}): Promise<RunningS
   const { launch } = await import('./launch');
 
   if (options.mode === 'local') {
-    const { openLocalStore } = await import('./local/local-store');
-    const store = await openLocalStore(environment.HONEST_RESUME_DATA_DIR);
-    const local = { store, webRoot: options.webRoot };
-    return launch({ ...common, trust: store.trust, hashKey: randomUUID(), local });
+    const { webApp } = await import('./local/web-app');
+    return launch({
+      ...common,
+      audience: 'owner',
+      site: options.webRoot ? webApp(options.webRoot) : undefined,
+    });
   }
 
   const { appAppleId, hashKey } = requireProductionSettings(environment);
   if (named === 'none') throw new InputError('missing-setting', 'Production mode needs a model.');
   const trust = { root: APPLE_ROOT, bundleId: environment.HONEST_RESUME_BUNDLE_ID, appAppleId };
-  return launch({ ...common, trust, hashKey });
+  return launch({ ...common, audience: { trust, hashKey } });
 }

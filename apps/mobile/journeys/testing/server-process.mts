@@ -1,9 +1,10 @@
-// The real server in local mode. It runs apart from Jest, whose globals are a phone's, and ends when its parent does.
+// The real server, as ours and as a user's own. It runs apart from Jest, whose globals are a phone's, and ends with it.
 import { startServer } from '@honest-resume/server';
-import { CannedModel } from '@honest-resume/server/testing';
+import { createSigningChain, signPurchase, startDevServer } from '../../../../dev/server';
+import { CannedModel } from '../../../../dev/stand-ins/canned-model';
 
-const [dataDir] = process.argv.slice(2);
-const model = new CannedModel();
-const server = await startServer({ mode: 'local', port: 0, model, dataDir, variables: {}, log() {} });
-process.send!(server.url);
-process.on('disconnect', () => void server.close());
+const [chain, model] = [await createSigningChain(), new CannedModel()];
+const ours = await startDevServer({ chain, model });
+const own = await startServer({ mode: 'local', port: 0, model, variables: {}, log() {} });
+process.send!({ url: ours.url, ownUrl: own.url, signedTransaction: await signPurchase(chain) });
+process.on('disconnect', () => void Promise.all([ours.close(), own.close()]));

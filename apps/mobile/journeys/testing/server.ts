@@ -1,35 +1,24 @@
-import { PRODUCT_IDS, type LocalPurchase } from '@honest-resume/core/contract';
+import { DAY_MS } from '@honest-resume/core/allowance';
+import { PRODUCT_IDS } from '@honest-resume/core/contract';
 import { fork } from 'node:child_process';
 import { join } from 'node:path';
-import { phone } from './phone';
 
-/** Starts the real server with a model that answers every line unchanged. */
+/** Starts the real servers with a model that answers every line unchanged. */
 export async function startServer() {
-  const child = fork(join(__dirname, 'server-process.mts'), [join(phone.folder, 'server')], {
-    execArgv: ['--import', 'tsx'],
-  });
-  const url = await new Promise<string>((resolve, reject) => {
+  const child = fork(join(__dirname, 'server-process.mts'), { execArgv: ['--import', 'tsx'] });
+  const { signedTransaction, ...urls } = await new Promise<Record<string, string>>((resolve, reject) => {
     child.once('message', resolve);
     child.once('exit', () => reject(new Error('The server did not start.')));
   });
-  return { url, stop: () => child.disconnect() };
-}
-
-/** A monthly plan as StoreKit describes one, but signed by the local store, which is the one that this server trusts. */
-export async function storeKitPurchase(url: string) {
-  const response = await fetch(`${url}/local/purchase`, {
-    method: 'POST',
-    headers: { 'content-type': 'application/json' },
-    body: JSON.stringify({ plan: 'monthly' }),
-  });
-  const signed: LocalPurchase = await response.json();
-  return {
+  /** A monthly plan as StoreKit describes one, but signed by the chain that this server trusts. */
+  const purchase = {
     productId: PRODUCT_IDS.monthly,
     purchaseState: 'purchased',
-    purchaseToken: signed.signedTransaction,
-    transactionId: signed.originalTransactionId,
-    transactionDate: signed.originalPurchaseDate,
-    expirationDateIOS: signed.expiresDate,
+    purchaseToken: signedTransaction,
+    transactionId: '1',
+    transactionDate: Date.now(),
+    expirationDateIOS: Date.now() + 30 * DAY_MS,
     isAutoRenewing: true,
   };
+  return { ...urls, purchase, stop: () => child.disconnect() };
 }

@@ -26,14 +26,8 @@ const connection = claim.then(connectToSqlite);
 // A failure is shown once the app asks for the connection.
 connection.catch(() => undefined);
 
-/** Resolves once the worker has been asked to start, or it is clear that this tab cannot start it yet. */
-export const headStart: Promise<'settled' | 'waiting'> = new Promise((resolve) => {
-  const settle = () => resolve('settled');
-  claim.then(settle, settle);
-  setTimeout(resolve, PATIENCE_MS, 'waiting');
-});
-
 export async function connectToStorage(onWaiting: () => void): Promise<Connection> {
-  if ((await headStart) === 'waiting') onWaiting();
+  const timer = setTimeout(onWaiting, PATIENCE_MS);
+  await claim.finally(() => clearTimeout(timer));
   return connection;
 }

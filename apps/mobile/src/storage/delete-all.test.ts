@@ -1,5 +1,5 @@
 import { expect, it } from 'vitest';
-import { memoryVault } from '@/features/plan/testing/stand-ins';
+import { memoryVault } from '../../../../dev/stand-ins/account';
 import { deleteAllData } from './delete-all';
 import { writeSetting } from './settings';
 import { addSampleWork } from './testing/sample-work';

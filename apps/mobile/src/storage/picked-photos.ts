@@ -1,11 +1,15 @@
-import { eq, sql } from 'drizzle-orm';
+import { eq, sql, getTableColumns } from 'drizzle-orm';
+import { selectBlob } from './select-blob';
 import type { Database } from './database';
 import { pickedPhotos } from './schema';
 
 export type PickedPhoto = typeof pickedPhotos.$inferSelect;
 
 export const listPickedPhotos = async (db: Database): Promise<PickedPhoto[]> =>
-  db.select().from(pickedPhotos).orderBy(pickedPhotos.position);
+  db
+    .select({ ...getTableColumns(pickedPhotos), bytes: selectBlob(pickedPhotos.bytes) })
+    .from(pickedPhotos)
+    .orderBy(pickedPhotos.position);
 
 export async function appendPickedPhoto(db: Database, photo: Omit<PickedPhoto, 'position'>): Promise<void> {
   const position = sql`(SELECT coalesce(max(position), 0) + 1 FROM ${pickedPhotos})`;

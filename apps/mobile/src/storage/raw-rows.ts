@@ -1,6 +1,7 @@
 // For copying thousands of rows between databases. They pass as SQLite gave them, so their JSON is never parsed.
-import { inArray, sql, type SQL } from 'drizzle-orm';
+import { getTableColumns, inArray, sql, type SQL } from 'drizzle-orm';
 import type { SQLiteColumn } from 'drizzle-orm/sqlite-core';
+import { decodeBlob, selectBlob } from './select-blob';
 import type { Queries } from './database';
 
 export interface Ends {
@@ -15,14 +16,22 @@ export async function keysIn(db: Queries, key: SQLiteColumn, where: SQL | undefi
   return rows.flat() as string[];
 }
 
-const rowsWith = (db: Queries, key: SQLiteColumn, keys: string[]) =>
-  db.select().from(key.table).where(inArray(key, keys));
+const isBlob = (column: SQLiteColumn) => column.getSQLType() === 'blob';
+
+function rowsWith(db: Queries, key: SQLiteColumn, keys: string[]) {
+  const fields = Object.entries(getTableColumns(key.table)).map(
+    ([name, column]) => [name, isBlob(column) ? selectBlob(column) : column] as const,
+  );
+  return db.select(Object.fromEntries(fields)).from(key.table).where(inArray(key, keys));
+}
 
 /** A row that is there already stays as it is. */
 export async function copyRows({ from, to }: Ends, key: SQLiteColumn, keys: string[]): Promise<void> {
   if (keys.length === 0) return;
   const rows = await rowsWith(from, key, keys).orderBy(AS_WRITTEN).values();
-  const tuples = rows.map((row) => sql`${row}`);
+  const blobs = Object.values(getTableColumns(key.table)).map(isBlob);
+  const decoded = (value: unknown, at: number) => (blobs[at] && value !== null ? decodeBlob(value) : value);
+  const tuples = rows.map((row) => sql`${row.map(decoded)}`);
   await to
     .insert(key.table)
     .select(sql`VALUES ${sql.join(tuples, sql`, `)}`)

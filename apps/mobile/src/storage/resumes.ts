@@ -1,5 +1,6 @@
 import { withSeekingAsLine, type LayoutFacts } from '@honest-resume/core/resume';
 import { and, desc, eq, isNotNull, isNull, notInArray } from 'drizzle-orm';
+import { selectBlob } from './select-blob';
 import type { Database } from './database';
 import { resumes, sourceFiles, sources } from './schema';
 import { tidied } from './tidy';
@@ -85,7 +86,7 @@ export async function readOriginal(db: Database, sourceId: string) {
   const [source, files] = await Promise.all([
     db.select().from(sources).where(eq(sources.id, sourceId)).get(),
     db
-      .select({ name, mimeType, bytes })
+      .select({ name, mimeType, bytes: selectBlob(bytes) })
       .from(sourceFiles)
       .where(eq(sourceFiles.sourceId, sourceId))
       .orderBy(sourceFiles.position),
@@ -96,7 +97,7 @@ export async function readOriginal(db: Database, sourceId: string) {
 /** The original's photos, or the pages that were drawn from a scan, in order. */
 export async function readPictures(db: Database, sourceId: string): Promise<Uint8Array[]> {
   const rows = await db
-    .select({ bytes: sourceFiles.bytes })
+    .select({ bytes: selectBlob(sourceFiles.bytes) })
     .from(sourceFiles)
     .where(and(eq(sourceFiles.sourceId, sourceId), eq(sourceFiles.mimeType, 'image/jpeg')))
     .orderBy(sourceFiles.position);

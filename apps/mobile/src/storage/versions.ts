@@ -1,6 +1,7 @@
 import type { Letter } from '@honest-resume/core/tailoring';
 import type { Printable } from '@honest-resume/documents/write';
 import { desc, eq } from 'drizzle-orm';
+import { selectBlob } from './select-blob';
 import type { Queries } from './database';
 import { REVIEW_COLUMNS, versions, type ExportedFile, type KeptReview } from './schema';
 
@@ -22,7 +23,11 @@ export async function listVersions(db: Queries, ownerId: string) {
 }
 
 export async function readExportedBytes(db: Queries, id: string): Promise<Uint8Array | undefined> {
-  const row = await db.select({ bytes: versions.bytes }).from(versions).where(eq(versions.id, id)).get();
+  const row = await db
+    .select({ bytes: selectBlob(versions.bytes) })
+    .from(versions)
+    .where(eq(versions.id, id))
+    .get();
   return row?.bytes ?? undefined;
 }
 

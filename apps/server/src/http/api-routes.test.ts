@@ -2,7 +2,7 @@ import { tailorFailureSchema, tailorSuccessSchema } from '@honest-resume/core/sc
 import { connect } from 'node:net';
 import { text } from 'node:stream/consumers';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';
-import { CannedModel, type CannedScript } from '../testing';
+import { CannedModel, type CannedScript } from '../../../../dev/stand-ins/canned-model';
 import { closedAfterTest } from '../testing/for-one-test';
 import { contentOf, post, ROTA_LINE, ROTA_REWRITE, startTestServer } from '../testing/test-server';
 

@@ -31,8 +31,6 @@ test('open to the network, every API route needs the pairing token', async () =>
     expect((await server.request(path, { ...headers, host: '192.0.2.7:4780' })).statusCode).toBe(200);
     expect((await server.request(path, { ...headers, host: 'resume.example' })).statusCode).toBe(403);
   }
-  expect(await server.buy()).toMatchObject({ code: 'not-paired' });
-  expect(await server.tailor(await server.buy('monthly', { headers }))).toMatchObject({
-    code: 'not-paired',
-  });
+  expect(await server.tailor()).toMatchObject({ code: 'not-paired' });
+  expect(await server.tailor(undefined, { headers })).toMatchObject({ status: 'done' });
 });

@@ -24,18 +24,20 @@ const POLICY = [
   "frame-ancestors 'self'",
 ].join('; ');
 
-export const webApp: FastifyPluginAsync<{ root: string }> = async (app, options) => {
-  // Not compressed: browsers let the app store resumes only on localhost, where that costs more time than it saves.
-  await app.register(serveStatic, { root: resolve(options.root), serve: false, cacheControl: false });
+export const webApp =
+  (root: string): FastifyPluginAsync =>
+  async (app) => {
+    // Not compressed: browsers let the app store resumes only on localhost, where that costs more time than it saves.
+    await app.register(serveStatic, { root: resolve(root), serve: false, cacheControl: false });
 
-  app.get<{ Params: { '*': string } }>('/*', { schema: { hide: true } }, (request, reply) => {
-    const path = request.params['*'];
-    const isFile = /\.\w+$/.test(path);
-    // The app's screens have addresses of their own, and all are drawn by the one page.
-    if (!isFile && path !== '' && !isPageRequest(request)) return sendFailure(reply, failure('not-found'));
-    return reply
-      .header('content-security-policy', POLICY)
-      .header('cache-control', HASHED_FILE.test(path) ? 'public, max-age=31536000, immutable' : 'no-cache')
-      .sendFile(isFile ? path : 'index.html');
-  });
-};
+    app.get<{ Params: { '*': string } }>('/*', { schema: { hide: true } }, (request, reply) => {
+      const path = request.params['*'];
+      const isFile = /\.\w+$/.test(path);
+      // The app's screens have addresses of their own, and all are drawn by the one page.
+      if (!isFile && path !== '' && !isPageRequest(request)) return sendFailure(reply, failure('not-found'));
+      return reply
+        .header('content-security-policy', POLICY)
+        .header('cache-control', HASHED_FILE.test(path) ? 'public, max-age=31536000, immutable' : 'no-cache')
+        .sendFile(isFile ? path : 'index.html');
+    });
+  };

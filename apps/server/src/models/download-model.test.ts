@@ -28,7 +28,7 @@ test('the app works while the default model downloads, with its progress shown',
   });
   const server = await startLocally({ model: undefined, variables });
   await expect.poll(async () => (await server.status()).progress, PATIENCE).toBeGreaterThan(0);
-  expect(await server.tailor(await server.buy())).toMatchObject({
+  expect(await server.tailor()).toMatchObject({
     status: 'done',
     withoutModel: 'downloading',
   });
@@ -41,7 +41,7 @@ test('if it cannot be had, the server and the command line say so and go on with
   const { said, variables } = await hubStandIn((response) => response.writeHead(403).end());
   const server = await startLocally({ model: undefined, variables });
   await expect.poll(server.status, PATIENCE).toEqual({ state: 'absent' });
-  expect(await server.tailor(await server.buy())).toMatchObject({ status: 'done', withoutModel: 'absent' });
+  expect(await server.tailor()).toMatchObject({ status: 'done', withoutModel: 'absent' });
   expect(said()).toContain('could not be downloaded');
 
   vi.stubEnv('HONEST_RESUME_MODEL', '');

@@ -1,6 +1,6 @@
 import { gunzipSync } from 'node:zlib';
 import { expect, onTestFinished, test, vi } from 'vitest';
-import { CannedModel } from '../testing';
+import { CannedModel } from '../../../../dev/stand-ins/canned-model';
 import { closedAfterTest, standIn } from '../testing/for-one-test';
 import { post, startTestServer } from '../testing/test-server';
 

@@ -2,9 +2,9 @@ import { DAY_MS } from '@honest-resume/core/allowance';
 import { PRODUCT_IDS } from '@honest-resume/core/contract';
 import { X509Certificate } from 'node:crypto';
 import { afterAll, beforeEach, expect, onTestFinished, test, vi } from 'vitest';
-import { createSigningChain } from '../local/signing-chain';
-import { CannedModel } from '../testing';
-import { signPurchase, startTestServer } from '../testing/test-server';
+import { createSigningChain, signPurchase } from '../../../../dev/server';
+import { CannedModel } from '../../../../dev/stand-ins/canned-model';
+import { startTestServer } from '../testing/test-server';
 import { APPLE_ROOT } from './apple-root';
 
 const model = new CannedModel();

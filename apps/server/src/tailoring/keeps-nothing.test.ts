@@ -1,5 +1,5 @@
 import { expect, test, vi } from 'vitest';
-import { CannedModel } from '../testing';
+import { CannedModel } from '../../../../dev/stand-ins/canned-model';
 import { contentOf } from '../testing/test-server';
 import { tailorLines } from './tailor-lines';
 

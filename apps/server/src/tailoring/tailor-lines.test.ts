@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { afterEach, describe, expect, test, vi } from 'vitest';
-import { CannedModel, type CannedScript } from '../testing';
+import { CannedModel, type CannedScript } from '../../../../dev/stand-ins/canned-model';
 import { contentOf, ROTA_LINE, ROTA_REWRITE } from '../testing/test-server';
 import { taskPrompt } from './task-prompt';
 import { tailorLines } from './tailor-lines';

@@ -1,17 +1,15 @@
 import type { TailorContent, TailorReply, TailorRequest } from '@honest-resume/core/contract';
 import { failure } from '../failures';
-import type { WithinLimits } from '../limits/subscription-limits';
 import type { ModelSource } from '../models/model-source';
 import type { Monitor } from '../monitoring/monitor';
-import type { VerifyTransaction } from '../subscriptions/verify-transaction';
+import type { Admit } from '../subscriptions/admit-subscribers';
 import type { ModelQueue } from './model-queue';
 import { replyWithoutModel, tailorLines } from './tailor-lines';
 import { unlessAborted, withDeadline } from './time-limits';
 import type { WordingOptions } from './word-lines';
 
 interface Parts {
-  verify: VerifyTransaction;
-  withinLimits: WithinLimits;
+  admit: Admit;
   queue: ModelQueue;
   models: ModelSource;
   monitor: Monitor;
@@ -19,8 +17,8 @@ interface Parts {
 
 export type Tailor = (request: TailorRequest, disconnect: AbortSignal) => Promise<TailorReply>;
 
-/** A request's whole way: the purchase, the limits, the queue, the model and the check. */
-export function createTailor({ verify, withinLimits, queue, models, monitor }: Parts): Tailor {
+/** A request's whole way: admission, the queue, the model and the check. */
+export function createTailor({ admit, queue, models, monitor }: Parts): Tailor {
   async function word(content: TailorContent, signal: AbortSignal): Promise<TailorReply> {
     const options: WordingOptions = {
       signal,
@@ -35,15 +33,13 @@ export function createTailor({ verify, withinLimits, queue, models, monitor }: P
   }
 
   return ({ signedTransaction, ...content }, disconnect) =>
-    withDeadline(disconnect, async (signal) => {
-      const subscription = await verify(signedTransaction);
-      if (typeof subscription === 'string') return failure(subscription);
-      return withinLimits(subscription, async () => {
+    withDeadline(disconnect, (signal) =>
+      admit(signedTransaction, async () => {
         const reply = await word(content, signal);
         // Nobody is left to receive it, so it is no success.
         if (disconnect.aborted) return failure('timeout');
         if (reply.status === 'done') monitor.screened(reply);
         return reply;
-      });
-    });
+      }),
+    );
 }

@@ -1,6 +1,6 @@
 import { Redis as Valkey } from 'iovalkey';
 import { beforeAll, expect, test } from 'vitest';
-import { createSigningChain } from '../local/signing-chain';
+import { createSigningChain } from '../../../../dev/server';
 import { closedAfterTest } from './for-one-test';
 import { PATIENCE, startLlamaServer, startValkey } from './programs';
 import { contentOf, startTestServer } from './test-server';

@@ -1,5 +1,4 @@
 import * as z from 'zod';
-import { PLANS } from './plans';
 import { REQUEST_LIMITS } from './tailor';
 
 const shortText = z.string().max(REQUEST_LIMITS.nameLength);
@@ -13,7 +12,8 @@ export const tailorBulletSchema = z.object({
 });
 
 export const tailorRequestSchema = z.object({
-  signedTransaction: z.string().max(20_000),
+  /** Proves the plan. Local mode needs none. */
+  signedTransaction: z.string().max(20_000).optional(),
   bullets: z
     .array(tailorBulletSchema)
     .min(1)
@@ -99,18 +99,5 @@ export const localStatusSchema = z.object({
   }),
 });
 
-/** The body of `POST /local/purchase`. */
-export const localPurchaseRequestSchema = z.object({ plan: z.enum(PLANS) });
-
-/** A free purchase from the local store. Times are milliseconds since 1970. */
-export const localPurchaseSchema = z.object({
-  signedTransaction: z.string(),
-  plan: z.enum(PLANS),
-  originalTransactionId: z.string(),
-  originalPurchaseDate: z.number(),
-  expiresDate: z.number(),
-});
-
 export type LocalStatus = z.infer<typeof localStatusSchema>;
 export type ModelStatus = LocalStatus['model'];
-export type LocalPurchase = z.infer<typeof localPurchaseSchema>;

@@ -2,11 +2,10 @@ import type { TextDocument } from '@honest-resume/core/pages';
 import type { Pace } from '@honest-resume/documents/pace';
 import { router, type Href } from 'expo-router';
 import { useState } from 'react';
-import { loadEngine } from '@/on-demand';
 import type { SourceFile } from '@/storage/resumes';
 import { useStorage } from '@/storage/storage-context';
 import { Button } from '@/ui/button';
-import { CameraIcon, ClipboardPasteIcon, FilePlusIcon, FileTextIcon, TargetIcon } from '@/ui/icons';
+import { CameraIcon, ClipboardPasteIcon, FilePlusIcon, FileTextIcon } from '@/ui/icons';
 import { Row, Stack } from '@/ui/layout';
 import { ListRow } from '@/ui/list-row';
 import { Loading } from '@/ui/loading';
@@ -15,7 +14,6 @@ import { addPhotos } from '../photos/add-photos';
 import { ScanOffer, type Scan } from '../photos/scan-offer';
 import { ImportError } from '../resume/import-error';
 import { useAddResume, type Imported } from '../resume/use-add-resume';
-import { SAMPLE_NAME, SAMPLE_RESUME } from '../sample/sample';
 import { BLANK_RESUME } from './blank-resume';
 import { parseFile } from './parse-in-turns';
 import { pickResumeFile } from './pick-resume-file';
@@ -52,12 +50,6 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
     return undefined;
   };
 
-  const openSample: Step = async () => {
-    const parsed = (await loadEngine()).parsePasted(SAMPLE_RESUME);
-    const id = await addResume({ kind: 'paste', parsed, rawText: SAMPLE_RESUME, finishedAs: SAMPLE_NAME });
-    return `/resume/${id}`;
-  };
-
   const startBlank: Step = () => review({ kind: 'blank', parsed: BLANK_RESUME });
 
   const { start, isPending, progress, error } = useJob({
@@ -89,14 +81,7 @@ export function ImportOptions({ navigation }: { navigation: 'push' | 'replace' }
         detail="Text copied from anywhere"
         onPress={() => go('/import/paste')}
       />
-      <Row wrap spread>
-        <Button
-          kind="quiet"
-          icon={TargetIcon}
-          label="Try a sample"
-          disabled={isPending}
-          onPress={() => start(openSample)}
-        />
+      <Row>
         <Button
           kind="quiet"
           icon={FilePlusIcon}

@@ -2,6 +2,7 @@ import { counted } from '@honest-resume/core/lists';
 import { PASTE_LIMITS } from '@honest-resume/core/pages';
 import { router } from 'expo-router';
 import { useEffect } from 'react';
+import { preloadEngine } from '@/on-demand';
 import { useDraft } from '@/storage/use-draft';
 import { ProgressBar } from '@/ui/bar';
 import { Button } from '@/ui/button';
@@ -14,13 +15,12 @@ import { useJob } from '@/ui/use-job';
 import { ImportError } from '../resume/import-error';
 import { NotAResume, useAddResume } from '../resume/use-add-resume';
 import { parsePaste } from './parse-in-turns';
-import { prepareParser } from './prepare-parser';
 
 export function PasteScreen() {
   const [draft, updateDraft] = useDraft<string>('paste');
   const text = draft ?? '';
   const addResume = useAddResume();
-  useEffect(prepareParser, []);
+  useEffect(preloadEngine, []);
 
   function open(resumeId: string) {
     void updateDraft(() => null);

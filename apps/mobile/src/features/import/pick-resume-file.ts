@@ -1,9 +1,8 @@
 import { FILE_LIMITS, type SourceDocument } from '@honest-resume/core/pages';
 import type { Pace } from '@honest-resume/documents/pace';
-import { loadReader, preloadReader } from '@/on-demand';
+import { loadReader, preloadEngine, preloadReader } from '@/on-demand';
 import { pickFile } from '@/platform/pick-file';
 import type { SourceFile } from '@/storage/resumes';
-import { prepareParser } from './prepare-parser';
 
 /** A file is told by its content. Systems disagree on the types of many, and a `.pages` file deserves its advice. */
 const ANY_TYPE = ['*/*'];
@@ -18,7 +17,7 @@ export async function pickResumeFile({ onProgress }: Pace = {}): Promise<PickedR
   const picking = pickFile(ANY_TYPE, FILE_LIMITS.bytes);
   // What reads the file loads while the user is choosing it.
   preloadReader();
-  prepareParser();
+  preloadEngine();
   const file = await picking;
   return file && { file, document: await (await loadReader()).readDocument(file.bytes, onProgress) };
 }

@@ -12,7 +12,7 @@ const PRIVACY = {
     'Only when you tailor or write a letter, and only after you have agreed: the text that is to be worded, and the posting’s title and key terms. “What will be sent” shows the exact text first. Your answer to “Why this employer?” is never sent.',
     'Ordinary words, known skills, job titles and quantities are sent. Everything else is replaced with a placeholder and put back on your device: your name, contact details, employers, schools and places, other people’s and companies’ names, and dates.',
     'A name that is not in your resume’s headings can get through if it reads as an ordinary word in lower case, or as a skill. Add it under “More words to hide”. What a line says about your work can still be distinctive.',
-    'The request also carries the signed transaction that proves your plan. It holds the plan, its dates, price, store country and transaction numbers, but no name, e-mail or card.',
+    'A request to our server also carries the signed transaction that proves your plan. It holds the plan, its dates, price, store country and transaction numbers, but no name, e-mail or card.',
   ],
   'What the server does with it': [
     'An AI language model hosted with the server rewords the lines. The text is not stored, logged, used for training or passed to another company.',

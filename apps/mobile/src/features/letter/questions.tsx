@@ -47,6 +47,7 @@ export function Questions({ flow }: { flow: LetterFlow }) {
 }
 
 function costOf({ plan, paidUntil }: LetterFlow): string {
+  if (plan?.state === 'not-needed') return 'A letter is free on your own server.';
   if (plan?.state !== 'active') return 'A letter needs a plan. You will see the price first.';
   return paidUntil
     ? `This posting is paid for. Its letter is free until ${formatDay(paidUntil)}.`

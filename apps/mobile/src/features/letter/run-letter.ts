@@ -2,7 +2,7 @@ import type { TailorContent, TailorSuccess } from '@honest-resume/core/contract'
 import type { Letter } from '@honest-resume/core/tailoring';
 import { replaceLetter } from '@/storage/letters';
 import type { Account } from '../plan/plan-status';
-import { entitlementFor } from '../tailor/charging';
+import { planCovering } from '../tailor/charging';
 import { sendPaidRequest, type Outcome } from '../tailor/paid-request';
 
 export interface LetterJob {
@@ -14,13 +14,13 @@ export interface LetterJob {
 /** The letter that the application has stays until a new one is saved. */
 export async function runLetter(account: Account, job: LetterJob, cancel: AbortSignal): Promise<Outcome> {
   const { applicationId, content } = job;
-  const entitlement = await entitlementFor(account, applicationId);
-  if (!entitlement) return { status: 'blocked' };
+  const plan = await planCovering(account, applicationId);
+  if (!plan) return { status: 'blocked' };
   return sendPaidRequest(
     account,
     {
       applicationId,
-      entitlement,
+      plan,
       content,
       review: async (reply) => ({ letter: await job.review(reply), chargeable: true }),
       save: ({ letter }, charge) =>

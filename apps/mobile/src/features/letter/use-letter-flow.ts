@@ -8,6 +8,7 @@ import type { TailoredApplication } from '@/storage/applications';
 import { useStorage } from '@/storage/storage-context';
 import { showToast } from '@/ui/toast';
 import { useJob } from '@/ui/use-job';
+import { isUsable } from '../plan/plan-status';
 import { useAccount } from '../plan/use-account';
 import { usePlan } from '../plan/use-plan';
 import { paidUntil } from '../tailor/charging';
@@ -35,7 +36,7 @@ export function useLetterFlow(application: TailoredApplication) {
   const { refreshVersions } = useVersions(applicationId);
   const [step, setStep] = useState<Step>();
   const cover = useQuery({
-    queryKey: ['paid-until', applicationId, account.provider.store],
+    queryKey: ['paid-until', applicationId, account.address],
     queryFn: async () => ({ end: await paidUntil(account, applicationId, Date.now()) }),
     gcTime: 0,
   });
@@ -83,7 +84,7 @@ export function useLetterFlow(application: TailoredApplication) {
     setStep,
     goOn,
     write() {
-      if (plan?.state !== 'active') router.navigate('/paywall');
+      if (!isUsable(plan)) router.navigate('/paywall');
       else if (letter?.isEdited) setStep({ sheet: 'edits' });
       else goOn();
     },

@@ -6,9 +6,8 @@ import type { Database } from '@/storage/database';
 import { readSetting, writeSetting } from '@/storage/settings';
 import { useStorage } from '@/storage/storage-context';
 import { useSetting } from '@/storage/use-setting';
+import { DSN } from './dsn';
 import { setMonitor, track } from './monitor';
-
-const DSN = process.env.EXPO_PUBLIC_SENTRY_DSN;
 
 /** Read for each event, so that Delete All Data changes it at once. Empty if the database is what failed. */
 async function readInstallId(db: Database): Promise<string> {

@@ -3,7 +3,6 @@ import type { PlanName } from '@honest-resume/core/contract';
 import { useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { useState } from 'react';
-import { Platform } from 'react-native';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
 import { Icon } from '@/ui/icon';
@@ -16,12 +15,12 @@ import { Statement } from '@/ui/statement';
 import { Heading, Text } from '@/ui/text';
 import { showToast } from '@/ui/toast';
 import { useJob } from '@/ui/use-job';
-import type { Offer } from './entitlement';
+import type { EntitlementProvider, Offer } from './entitlement';
 import { OfferPicker } from './offer-picker';
 import { useAccount } from './use-account';
 import { usePlan } from './use-plan';
 import { useRestore } from './use-restore';
-import { PLAN_LENGTHS, renewalOf } from './wording';
+import { NO_PLAN_NEEDED, PLAN_LENGTHS, renewalOf } from './wording';
 
 const leave = () => goBack('/');
 
@@ -41,32 +40,26 @@ function Promises() {
   ));
 }
 
-function NotSoldHere() {
-  if (Platform.OS === 'ios') {
-    return (
-      <Notice tone="attention" message="The store has no plans to offer just now. Please try again later." />
-    );
-  }
-  if (Platform.OS === 'web') {
-    return (
-      <Notice
-        title="Plans are not sold on the web"
-        message="They are sold in the iPhone app. Everything but tailoring is free here."
-      />
-    );
-  }
+function NothingToSell({ isOwnServer }: { isOwnServer: boolean }) {
   return (
-    <Notice
-      title="Plans are not sold on Android yet"
-      message="Importing, scoring and exporting are free. To tailor, run Honest Resume on your own computer and enter its address in Settings."
-    >
-      <Button label="Open Settings" onPress={() => router.navigate('/settings')} />
-    </Notice>
+    <Screen title="Plans" parent="/">
+      {isOwnServer ? (
+        <Notice tone="accent" title={NO_PLAN_NEEDED.title} message={NO_PLAN_NEEDED.detail}>
+          <Button label="Continue" onPress={leave} />
+        </Notice>
+      ) : (
+        <Notice
+          title="Plans are not sold on this device yet"
+          message="Importing, scoring and exporting are free. To tailor, run Honest Resume on your own computer and enter its address in Settings."
+        >
+          <Button label="Open Settings" onPress={() => router.navigate('/settings')} />
+        </Notice>
+      )}
+    </Screen>
   );
 }
 
-function usePurchase(refreshPlan: ReturnType<typeof usePlan>['refreshPlan']) {
-  const { provider } = useAccount();
+function usePurchase(provider: EntitlementProvider, refreshPlan: ReturnType<typeof usePlan>['refreshPlan']) {
   return useJob({
     async work(plan: PlanName) {
       const outcome = await provider.buy(plan);
@@ -110,16 +103,14 @@ function Purchase({ offer, owned, purchase }: PurchaseProps) {
   );
 }
 
-function SmallPrint({ local }: { local: boolean }) {
-  const restore = useRestore(leave);
+function SmallPrint({ provider }: { provider: EntitlementProvider }) {
+  const restore = useRestore(provider, leave);
   return (
     <Stack gap="xs">
-      {!local && (
-        <Text variant="small" tone="muted">
-          Payment is charged to your Apple Account when you confirm. The plan renews by itself at the same
-          price unless you cancel at least 24 hours before the period ends. You can cancel in Settings.
-        </Text>
-      )}
+      <Text variant="small" tone="muted">
+        Payment is charged to your Apple Account when you confirm. The plan renews by itself at the same price
+        unless you cancel at least 24 hours before the period ends. You can cancel in Settings.
+      </Text>
       <ErrorNotice error={restore.error} />
       <Row wrap gap="md">
         <Button kind="quiet" label="Restore Purchases" busy={restore.isPending} onPress={restore.start} />
@@ -130,22 +121,16 @@ function SmallPrint({ local }: { local: boolean }) {
   );
 }
 
-export function PaywallScreen() {
-  const { provider, address, hasStore } = useAccount();
+function Paywall({ provider }: { provider: EntitlementProvider }) {
   const { plan, refreshPlan } = usePlan();
-  const purchase = usePurchase(refreshPlan);
+  const purchase = usePurchase(provider, refreshPlan);
   const [picked, pick] = useState<PlanName>();
-  const offers = useQuery({
-    queryKey: ['offers', address],
-    queryFn: async () => (hasStore ? provider.loadOffers() : []),
-    staleTime: 0,
-  });
+  const offers = useQuery({ queryKey: ['offers'], queryFn: () => provider.loadOffers(), staleTime: 0 });
 
   const renewing = plan?.state === 'active' && plan.entitlement.willRenew ? plan.entitlement : undefined;
   // Buying the plan that is running takes back a switch that is waiting.
   const owned = renewing?.nextPlan ?? renewing?.plan;
   const offer = offers.data?.find((each) => each.plan === (picked ?? owned)) ?? offers.data?.[0];
-  const local = provider.store === 'local';
 
   return (
     <Screen
@@ -162,23 +147,26 @@ export function PaywallScreen() {
         <ErrorNotice error={offers.error}>
           <Button label="Try again" busy={offers.isFetching} onPress={() => offers.refetch()} />
         </ErrorNotice>
-        {offers.data?.length === 0 && <NotSoldHere />}
+        {offers.data?.length === 0 && (
+          <Notice
+            tone="attention"
+            message="The store has no plans to offer just now. Please try again later."
+          />
+        )}
         {offers.data && offer && (
           <OfferPicker offers={offers.data} chosen={offer.plan} owned={renewing?.plan} onChoose={pick} />
         )}
         {renewing?.nextPlan && <Notice message={`${renewalOf(renewing)}. Nothing changes until then.`} />}
-        {offer && local && (
-          <Notice
-            tone="accent"
-            title="Free on your own server"
-            message="This is the local store. It takes no money and asks for no card."
-          />
-        )}
       </Stack>
       <Stack>
         <Promises />
       </Stack>
-      <SmallPrint local={local} />
+      <SmallPrint provider={provider} />
     </Screen>
   );
+}
+
+export function PaywallScreen() {
+  const { provider, isOwnServer } = useAccount();
+  return provider ? <Paywall provider={provider} /> : <NothingToSell isOwnServer={isOwnServer} />;
 }

@@ -2,9 +2,9 @@ import { DAY_MS } from '@honest-resume/core/allowance';
 import { afterEach, beforeEach, describe, expect, it, vi } from 'vitest';
 import { openTestDatabase } from '@/storage/testing/test-database';
 import { writeVault } from '@/storage/vault';
-import { createLocalProvider } from './local-provider';
 import { readPlanStatus, type Account } from './plan-status';
-import { memoryVault, StandInServer } from './testing/stand-ins';
+import { createFakeStore } from '../../../../../dev/app/fake-store';
+import { memoryVault, StandInServer } from '../../../../../dev/stand-ins/account';
 
 const BOUGHT = Date.UTC(2027, 0, 31, 9);
 const RESET = Date.UTC(2027, 1, 28, 9);
@@ -20,7 +20,8 @@ beforeEach(async () => {
     db: (await openTestDatabase()).db,
     vault,
     server,
-    provider: createLocalProvider(server, vault),
+    isOwnServer: false,
+    provider: createFakeStore(server, vault),
   };
 });
 afterEach(() => vi.useRealTimers());
@@ -79,16 +80,25 @@ describe('a used-up allowance', () => {
     ['resets though the phone’s clock is behind', BOUGHT, RESET, true, 0],
   ])('%s', async (_, ...[phoneTime, serverTime, reachable, used]) => {
     await account.provider.buy('yearly');
-    await writeVault(account.vault, 'allowance.local', { start: BOUGHT, end: RESET, used: 160 });
+    await writeVault(account.vault, 'allowance.app-store', { start: BOUGHT, end: RESET, used: 160 });
     vi.setSystemTime(phoneTime);
     Object.assign(server, { now: serverTime, reachable });
     expect(await readPlanStatus(account)).toMatchObject({ tally: { used } });
   });
 
-  it('on the user’s own server leaves a paid plan whole', async () => {
+  it('is no bar on the user’s own server', async () => {
+    await writeVault(account.vault, 'allowance.app-store', { start: BOUGHT, end: RESET, used: 160 });
+    const own = { ...account, isOwnServer: true, provider: undefined };
+    expect(await readPlanStatus(own)).toEqual({ state: 'not-needed' });
+  });
+
+  it('that version 0.1.0 counted on the user’s own server leaves a paid plan whole', async () => {
     await account.provider.buy('yearly');
     await writeVault(account.vault, 'allowance.local', { start: BOUGHT, end: RESET, used: 160 });
-    const paid = { ...account, provider: { ...account.provider, store: 'app-store' as const } };
-    expect(await readPlanStatus(paid)).toMatchObject({ tally: { used: 0, end: RESET } });
+    expect(await readPlanStatus(account)).toMatchObject({ tally: { used: 0, end: RESET } });
   });
+});
+
+it('has no plan where no store sells one', async () => {
+  expect(await readPlanStatus({ ...account, provider: undefined })).toEqual({ state: 'none' });
 });

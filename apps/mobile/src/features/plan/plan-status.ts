@@ -1,6 +1,6 @@
 import { remainingOf, tallyAt, type Tally } from '@honest-resume/core/allowance';
 import { ENTITLEMENT_GRACE_MS } from '@honest-resume/core/contract';
-import { readTally, type Ledger } from '@/storage/charges';
+import { readTally, type Ledger, type StoreName } from '@/storage/charges';
 import { readVault, writeVault } from '@/storage/vault';
 import type { Entitlement, EntitlementProvider } from './entitlement';
 import type { ServerClient } from './server-client';
@@ -10,8 +10,11 @@ const STORE_LIMIT_MS = 8_000;
 
 /** Everything that the plan and the allowance depend on. */
 export interface Account extends Ledger {
-  provider: EntitlementProvider;
   server: ServerClient;
+  /** One's own server needs no plan, and has no allowance. */
+  isOwnServer: boolean;
+  /** Undefined where no store sells plans for this server. */
+  provider: EntitlementProvider | undefined;
 }
 
 export interface ActivePlan {
@@ -20,10 +23,19 @@ export interface ActivePlan {
   tally: Tally;
 }
 
-/** `unconfirmed`: there was a plan, but the store has been out of reach for too long to go on trusting it. */
-export type PlanStatus = ActivePlan | { state: 'none' | 'unconfirmed' };
+/** What a request can be sent under. */
+export type UsablePlan = ActivePlan | { state: 'not-needed' };
 
-async function readEntitlement({ provider, vault }: Account): Promise<Entitlement | 'none' | 'unconfirmed'> {
+/** `unconfirmed`: there was a plan, but the store has been out of reach for too long to go on trusting it. */
+export type PlanStatus = UsablePlan | { state: 'none' | 'unconfirmed' };
+
+export const isUsable = (plan: PlanStatus | undefined): plan is UsablePlan =>
+  plan?.state === 'active' || plan?.state === 'not-needed';
+
+async function readEntitlement(
+  { vault }: Account,
+  provider: EntitlementProvider,
+): Promise<Entitlement | 'none' | 'unconfirmed'> {
   const cache = `entitlement.${provider.store}`;
   const now = Date.now();
   try {
@@ -41,8 +53,8 @@ async function readEntitlement({ provider, vault }: Account): Promise<Entitlemen
 }
 
 /** The phone's clock only says when to ask. The server's says whether the allowance has reset. */
-async function readAllowance(account: Account, purchasedAt: number): Promise<Tally> {
-  const kept = await readTally(account, account.provider.store);
+async function readAllowance(account: Account, store: StoreName, purchasedAt: number): Promise<Tally> {
+  const kept = await readTally(account, store);
   if (!kept) return tallyAt(undefined, purchasedAt, Date.now());
   if (Date.now() < kept.end && remainingOf(kept) > 0) return kept;
   return account.server.time().then(
@@ -52,11 +64,14 @@ async function readAllowance(account: Account, purchasedAt: number): Promise<Tal
 }
 
 export async function readPlanStatus(account: Account): Promise<PlanStatus> {
-  const entitlement = await readEntitlement(account);
+  const { isOwnServer, provider } = account;
+  if (isOwnServer) return { state: 'not-needed' };
+  if (!provider) return { state: 'none' };
+  const entitlement = await readEntitlement(account, provider);
   if (typeof entitlement === 'string') return { state: entitlement };
   return {
     state: 'active',
     entitlement,
-    tally: await readAllowance(account, entitlement.originalPurchaseDate),
+    tally: await readAllowance(account, provider.store, entitlement.originalPurchaseDate),
   };
 }

@@ -2,9 +2,7 @@ import {
   PAIRING_HEADER,
   PAIRING_PARAMETER,
   TAILORING_WAIT_MS,
-  type LocalPurchase,
   type LocalStatus,
-  type PlanName,
   type TailorReply,
   type TailorRequest,
 } from '@honest-resume/core/contract';
@@ -22,7 +20,6 @@ export interface ServerClient {
   time(): Promise<number>;
   /** Null from a server that is not in local mode. */
   localStatus(): Promise<LocalStatus | null>;
-  buyLocally(plan: PlanName): Promise<LocalPurchase>;
 }
 
 const unreadable = () => new InputError('bad-reply', 'The server’s answer could not be read.');
@@ -63,8 +60,7 @@ export function createServerClient(address: string | undefined): ServerClient {
     });
     return { response, body: (await response.json().catch(() => undefined)) as unknown };
   }
-  const callQuickly = (path: string, content?: unknown) =>
-    withTimeLimit(QUICK_LIMIT_MS, (signal) => call(path, signal, content));
+  const callQuickly = (path: string) => withTimeLimit(QUICK_LIMIT_MS, (signal) => call(path, signal));
 
   return {
     async tailor(request, cancel) {
@@ -85,7 +81,5 @@ export function createServerClient(address: string | undefined): ServerClient {
       const { response, body } = await callQuickly('/local/status');
       return response.status === 404 ? null : parseReply((all) => all.localStatusSchema, body);
     },
-    buyLocally: async (plan) =>
-      parseReply((all) => all.localPurchaseSchema, (await callQuickly('/local/purchase', { plan })).body),
   };
 }

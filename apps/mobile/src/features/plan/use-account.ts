@@ -5,7 +5,6 @@ import { canChooseServer, defaultServerAddress } from '@/platform/default-server
 import { vault } from '@/platform/vault';
 import { useStorage } from '@/storage/storage-context';
 import { readVault, writeVault } from '@/storage/vault';
-import { createLocalProvider } from './local-provider';
 import type { Account } from './plan-status';
 import { createServerClient } from './server-client';
 
@@ -24,17 +23,15 @@ export function useOwnServer(): [string, (address: string) => Promise<unknown>] 
   return [data, save];
 }
 
-export function useAccount(): Account & { address: string | undefined; hasStore: boolean } {
+export function useAccount(): Account & { address: string | undefined } {
   const { db } = useStorage();
   const [ownServer] = useOwnServer();
   return useMemo(() => {
     const address = ownServer || defaultServerAddress;
-    const server = createServerClient(address);
+    // The web app has no choice: it is served by the user's own server.
+    const isOwnServer = !!ownServer || !canChooseServer;
     // The App Store sells only for the server that the app ships with, and its transactions go nowhere else.
-    const shippedStore = address && !ownServer ? appStore : undefined;
-    const provider = shippedStore ?? createLocalProvider(server, vault);
-    // False on Android until the user names a server of their own.
-    const hasStore = !!shippedStore || !!ownServer || !canChooseServer;
-    return { db, vault, address, server, provider, hasStore };
+    const provider = address && !isOwnServer ? appStore : undefined;
+    return { db, vault, address, server: createServerClient(address), isOwnServer, provider };
   }, [db, ownServer]);
 }

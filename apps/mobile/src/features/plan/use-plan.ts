@@ -19,10 +19,10 @@ export function usePlan(): {
   useFocusEffect(
     useCallback(() => {
       void refreshPlan();
-      const stopListening = account.provider.onChange(refreshPlan);
+      const stopListening = account.provider?.onChange(refreshPlan);
       const appState = AppState.addEventListener('change', (state) => state === 'active' && refreshPlan());
       return () => {
-        stopListening();
+        stopListening?.();
         appState.remove();
       };
     }, [account, refreshPlan]),

@@ -1,11 +1,10 @@
 import { InputError } from '@honest-resume/core/errors';
 import { showToast } from '@/ui/toast';
 import { useJob } from '@/ui/use-job';
-import { useAccount } from './use-account';
+import type { EntitlementProvider } from './entitlement';
 
 /** Whoever shows the plan hears of a restored one from the store. */
-export function useRestore(onRestored?: () => void) {
-  const { provider } = useAccount();
+export function useRestore(provider: EntitlementProvider, onRestored?: () => void) {
   const { start, isPending, error } = useJob({
     async work() {
       await provider.restore();

@@ -8,6 +8,11 @@ export const PLAN_NAMES: Record<PlanName, string> = { monthly: 'Monthly', yearly
 
 export const PLAN_LENGTHS: Record<PlanName, string> = { monthly: 'month', yearly: 'year' };
 
+export const NO_PLAN_NEEDED = {
+  title: 'No plan is needed',
+  detail: 'You are using your own server, where tailoring and letters are free, with no limit.',
+};
+
 export const UNCONFIRMED_PLAN = {
   title: 'Your plan needs checking',
   detail: `The store has been out of reach for over ${ENTITLEMENT_GRACE_MS / DAY_MS} days. Tailoring resumes once it answers.`,

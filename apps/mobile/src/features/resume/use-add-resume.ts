@@ -15,8 +15,6 @@ export interface Imported {
   files?: SourceFile[];
   /** Where the figures are in the pictures among `files`, after text recognition. */
   clippings?: Clippings;
-  /** Given for a resume that needs no Review Parse. */
-  finishedAs?: string;
   /** The user has said to go on, though it does not look like a resume. */
   anyway?: boolean;
 }
@@ -31,15 +29,15 @@ export class NotAResume extends InputError {
 export function useAddResume(): (imported: Imported) => Promise<string> {
   const { db, store } = useStorage();
   return async (imported) => {
-    const { kind, parsed, rawText, files = [], clippings, finishedAs, anyway } = imported;
+    const { kind, parsed, rawText, files = [], clippings, anyway } = imported;
     if (parsed.isResume === false && !anyway) throw new NotAResume(imported);
     const { resume, layout, readingOrder, marks } = parsed;
     const id = newId();
     await createResume(db, {
       id,
-      name: finishedAs ?? defaultNameOf(resume),
+      name: defaultNameOf(resume),
       content: resume,
-      review: finishedAs ? null : { marks, isBlank: kind === 'blank', clippings },
+      review: { marks, isBlank: kind === 'blank', clippings },
       createdAt: Date.now(),
       source: { id: newId(), kind, layout, readingOrder, rawText: rawText ?? readingOrder.join('\n') },
       files,

@@ -9,11 +9,12 @@ import { Loading } from '@/ui/loading';
 import { Section } from '@/ui/section';
 import { Statement } from '@/ui/statement';
 import { Text } from '@/ui/text';
+import type { EntitlementProvider } from '../plan/entitlement';
 import type { ActivePlan } from '../plan/plan-status';
 import { useAccount } from '../plan/use-account';
 import { usePlan } from '../plan/use-plan';
 import { useRestore } from '../plan/use-restore';
-import { allowanceEndOf, PLAN_NAMES, renewalOf, UNCONFIRMED_PLAN } from '../plan/wording';
+import { allowanceEndOf, NO_PLAN_NEEDED, PLAN_NAMES, renewalOf, UNCONFIRMED_PLAN } from '../plan/wording';
 
 const WITHOUT_PLAN = {
   none: {
@@ -22,17 +23,15 @@ const WITHOUT_PLAN = {
       'Importing, scoring and exporting are free, and all your work stays usable. Only new tailoring needs a plan.',
   },
   unconfirmed: UNCONFIRMED_PLAN,
+  'not-needed': NO_PLAN_NEEDED,
 };
 
-function Usage({ plan, local }: { plan: ActivePlan; local: boolean }) {
+function Usage({ plan }: { plan: ActivePlan }) {
   const { entitlement, tally } = plan;
   const used = ALLOWANCE - remainingOf(tally);
   return (
     <>
-      <Statement
-        title={`${PLAN_NAMES[entitlement.plan]} plan${local ? ', free on your own server' : ''}`}
-        detail={renewalOf(entitlement)}
-      />
+      <Statement title={`${PLAN_NAMES[entitlement.plan]} plan`} detail={renewalOf(entitlement)} />
       <Stack gap="xs">
         <Bar label="Tailored applications used" value={used} max={ALLOWANCE} />
         <Row wrap spread>
@@ -48,32 +47,35 @@ function Usage({ plan, local }: { plan: ActivePlan; local: boolean }) {
   );
 }
 
+function StoreActions({ provider, renewing }: { provider: EntitlementProvider; renewing: boolean }) {
+  const restore = useRestore(provider);
+  const cancel = useMutation({ mutationFn: () => provider.cancel() });
+  return (
+    <>
+      <ErrorNotice error={restore.error ?? cancel.error} />
+      <Row wrap gap="md">
+        <Button label={renewing ? 'Change plan' : 'See plans'} onPress={() => router.push('/paywall')} />
+        {renewing ? (
+          <Button kind="quiet" label="Cancel plan" busy={cancel.isPending} onPress={() => cancel.mutate()} />
+        ) : (
+          <Button kind="quiet" label="Restore Purchases" busy={restore.isPending} onPress={restore.start} />
+        )}
+      </Row>
+    </>
+  );
+}
+
 export function PlanSection() {
   const { provider } = useAccount();
   const { plan } = usePlan();
-  const restore = useRestore();
-  const cancel = useMutation({ mutationFn: () => provider.cancel() });
   const renewing = plan?.state === 'active' && plan.entitlement.willRenew;
   return (
     <Section title="Your plan">
       <Card>
         {!plan && <Loading />}
-        {plan?.state === 'active' && <Usage plan={plan} local={provider.store === 'local'} />}
+        {plan?.state === 'active' && <Usage plan={plan} />}
         {plan && plan.state !== 'active' && <Statement {...WITHOUT_PLAN[plan.state]} />}
-        <ErrorNotice error={restore.error ?? cancel.error} />
-        <Row wrap gap="md">
-          <Button label={renewing ? 'Change plan' : 'See plans'} onPress={() => router.push('/paywall')} />
-          {renewing ? (
-            <Button
-              kind="quiet"
-              label="Cancel plan"
-              busy={cancel.isPending}
-              onPress={() => cancel.mutate()}
-            />
-          ) : (
-            <Button kind="quiet" label="Restore Purchases" busy={restore.isPending} onPress={restore.start} />
-          )}
-        </Row>
+        {provider && <StoreActions provider={provider} renewing={renewing} />}
       </Card>
     </Section>
   );

@@ -3,8 +3,7 @@ import { InputError } from '@honest-resume/core/errors';
 import type { Unsuccessful } from '@/storage/applications';
 import { mirrorCharges, type Charge } from '@/storage/charges';
 import { report } from '../monitoring/monitor';
-import type { Entitlement } from '../plan/entitlement';
-import type { Account } from '../plan/plan-status';
+import type { Account, UsablePlan } from '../plan/plan-status';
 import { chargeFor } from './charging';
 
 export type Outcome =
@@ -15,7 +14,7 @@ export type Outcome =
 
 interface PaidRequest<Result> {
   applicationId: string;
-  entitlement: Entitlement;
+  plan: UsablePlan;
   /** All that is sent, but for the signed transaction. */
   content: TailorContent;
   /** The device's own check of the reply. */
@@ -34,13 +33,11 @@ function isStray({ changes, withheld }: TailorSuccess, { bullets }: TailorConten
 
 async function send<Result extends { chargeable: boolean }>(
   account: Account,
-  { applicationId, entitlement, content, review, save }: PaidRequest<Result>,
+  { applicationId, plan, content, review, save }: PaidRequest<Result>,
   cancel: AbortSignal,
 ): Promise<Outcome> {
-  const reply = await account.server.tailor(
-    { signedTransaction: entitlement.signedTransaction, ...content },
-    cancel,
-  );
+  const signedTransaction = plan.state === 'active' ? plan.entitlement.signedTransaction : undefined;
+  const reply = await account.server.tailor({ signedTransaction, ...content }, cancel);
   if (reply.status !== 'done') return { status: reply.status, code: reply.code, failure: reply.message };
   if (isStray(reply, content))
     throw new InputError('bad-reply', 'The server’s answer did not fit your resume.');
@@ -48,7 +45,7 @@ async function send<Result extends { chargeable: boolean }>(
   const result = await review(reply);
   const { serverTime } = reply;
   const charge = result.chargeable
-    ? await chargeFor(account, applicationId, { entitlement, serverTime })
+    ? await chargeFor(account, applicationId, { plan, serverTime })
     : undefined;
   if (cancel.aborted) return CANCELLED;
   await save(result, charge).catch(() => {

@@ -1,19 +1,13 @@
-import type { Resume } from '@honest-resume/core/resume';
 import { useEngine } from '@/on-demand';
-import { Button } from '@/ui/button';
 import { Field } from '@/ui/field';
-import { FileTextIcon } from '@/ui/icons';
 import { Stack } from '@/ui/layout';
-import { SAMPLE_POSTING, SAMPLE_RESUME } from '../sample/sample';
 import { withInput } from './posting-draft';
 import { PostingSource } from './posting-source';
 import type { TailorFlow } from './use-tailor-flow';
 
 const LONGEST_NAME = 200;
 
-const isSample = ({ contact }: Resume) => !!contact.email && SAMPLE_RESUME.includes(contact.email);
-
-export function PostingFields({ flow, resume }: { flow: TailorFlow; resume: Resume }) {
+export function PostingFields({ flow }: { flow: TailorFlow }) {
   const engine = useEngine();
   const { draft, changeDraft, reading, problem } = flow;
   const setText = (text: string) => changeDraft((old) => withInput(engine, old, text));
@@ -29,9 +23,6 @@ export function PostingFields({ flow, resume }: { flow: TailorFlow; resume: Resu
         onChangeText={setText}
       />
       <PostingSource draft={draft} changeDraft={changeDraft} />
-      {!draft.text && isSample(resume) && (
-        <Button label="Use the sample posting" icon={FileTextIcon} onPress={() => setText(SAMPLE_POSTING)} />
-      )}
       <Field
         label="Job title"
         placeholder="Optional"

@@ -16,9 +16,9 @@ import { addResume } from '@/storage/testing/sample-work';
 import { openTestDatabase } from '@/storage/testing/test-database';
 import { writeVault } from '@/storage/vault';
 import { listVersions } from '@/storage/versions';
-import { createLocalProvider } from '../plan/local-provider';
 import type { Account } from '../plan/plan-status';
-import { memoryVault, StandInServer } from '../plan/testing/stand-ins';
+import { createFakeStore } from '../../../../../dev/app/fake-store';
+import { memoryVault, StandInServer } from '../../../../../dev/stand-ins/account';
 import { runTailoring, type TailoringJob } from './run-tailoring';
 import { testJob } from './testing/test-job';
 
@@ -27,9 +27,9 @@ let server: StandInServer;
 let account: Account;
 
 const run = (job: TailoringJob, cancel = new AbortController()) => runTailoring(account, job, cancel.signal);
-const used = async () => (await readTally(account, 'local'))?.used;
+const used = async () => (await readTally(account, 'app-store'))?.used;
 const setUsed = (count: number) =>
-  writeVault(account.vault, 'allowance.local', {
+  writeVault(account.vault, 'allowance.app-store', {
     start: server.now,
     end: server.now + 30 * DAY_MS,
     used: count,
@@ -49,13 +49,21 @@ beforeEach(async () => {
   const vault = memoryVault();
   sqlite = opened.sqlite;
   server = new StandInServer(Date.now());
-  account = { db: opened.db, vault, server, provider: createLocalProvider(server, vault) };
+  account = { db: opened.db, vault, server, isOwnServer: false, provider: createFakeStore(server, vault) };
   await addResume(account.db, 'a');
   await account.provider.buy('monthly');
   await setUsed(10);
 });
 
 describe('what counts', () => {
+  it('nothing on the user’s own server, which is sent no purchase', async () => {
+    account = { ...account, isOwnServer: true, provider: undefined };
+    await setUsed(160);
+    expect(await run(testJob('x'))).toEqual({ status: 'done', applicationId: 'x' });
+    expect(server.requests[0].signedTransaction).toBeUndefined();
+    expect(await account.db.$count(charges)).toBe(0);
+  });
+
   it('a result with a reworded line counts once', async () => {
     expect(await run(testJob('x'))).toEqual({ status: 'done', applicationId: 'x' });
     expect(await readApplication(account.db, 'x')).toMatchObject({
@@ -198,7 +206,7 @@ describe('the count survives', () => {
   it('deleting the application, and losing the vault', async () => {
     await run(testJob('x'));
     await deleteApplication(account.db, 'x');
-    expect(await readTally({ ...account, vault: memoryVault() }, 'local')).toMatchObject({ used: 11 });
+    expect(await readTally({ ...account, vault: memoryVault() }, 'app-store')).toMatchObject({ used: 11 });
   });
 
   it('Delete All Data, though the mirror had fallen behind', async () => {

@@ -8,7 +8,7 @@ import {
 } from '@/storage/applications';
 import { track } from '../monitoring/monitor';
 import type { Account } from '../plan/plan-status';
-import { entitlementFor } from './charging';
+import { planCovering } from './charging';
 import { findKnownPosting } from './known-posting';
 import { sendPaidRequest, type Outcome } from './paid-request';
 
@@ -34,15 +34,15 @@ export async function runTailoring(
   if (known?.status === 'done' && !asked.again) return { status: 'done', applicationId: known.id };
   const job = { ...asked, application: { ...asked.application, id: known?.id ?? id } };
 
-  const entitlement = await entitlementFor(account, job.application.id);
-  if (!entitlement) return { status: 'blocked' };
+  const plan = await planCovering(account, job.application.id);
+  if (!plan) return { status: 'blocked' };
 
   await startApplication(db, job.application);
   const outcome = await sendPaidRequest(
     account,
     {
       applicationId: job.application.id,
-      entitlement,
+      plan,
       content: job.content,
       review: job.review,
       save: ({ tailoring, chargeable }, charge) =>

@@ -3,7 +3,6 @@ import type { Target } from '@honest-resume/core/posting';
 import type { Steps } from '@honest-resume/core/steps';
 import { useCallback } from 'react';
 import { useEngine } from '@/on-demand';
-import type { StoreName } from '@/storage/charges';
 import type { SavedResumeHandle } from '@/storage/use-saved-resume';
 import { Button } from '@/ui/button';
 import { ErrorNotice } from '@/ui/error-notice';
@@ -41,17 +40,8 @@ const TASKS = {
   letter: 'A paragraph of the letter',
 };
 
-const RECEIVERS: Record<StoreName, { server: string; proof: string }> = {
-  local: {
-    server: 'your own server',
-    proof: 'The transaction signed by your own server: the plan, its dates and transaction numbers.',
-  },
-  'app-store': {
-    server: 'our server',
-    proof:
-      'The transaction signed by Apple: the plan, its dates and transaction numbers, its price and your store’s country.',
-  },
-};
+const PROOF =
+  'The transaction signed by Apple: the plan, its dates and transaction numbers, its price and your store’s country. It has no name, e-mail or card.';
 
 function Part({ title, text }: { title: string; text: string }) {
   if (!text) return null;
@@ -65,7 +55,7 @@ function Part({ title, text }: { title: string; text: string }) {
 }
 
 function Content({ content: { bullets, posting } }: { content: TailorContent }) {
-  const { proof } = RECEIVERS[useAccount().provider.store];
+  const { isOwnServer } = useAccount();
   return (
     <Card>
       {bullets.map(({ id, text, task = 'clarity', terms = [] }) => (
@@ -75,14 +65,14 @@ function Content({ content: { bullets, posting } }: { content: TailorContent }) 
         title="From the posting: its title and key terms"
         text={posting.split('\n').filter(Boolean).join(', ')}
       />
-      <Part title="Proof of your plan" text={`${proof} It has no name, e-mail or card.`} />
+      {!isOwnServer && <Part title="Proof of your plan" text={PROOF} />}
     </Card>
   );
 }
 
 /** The very text of the request, as the same plan will send it. */
 export function RequestSheet({ plan, hiddenWords, onHide, agreement, onAgree, onClose }: RequestSheetProps) {
-  const { server } = RECEIVERS[useAccount().provider.store];
+  const server = useAccount().isOwnServer ? 'your own server' : 'our server';
   const planned = usePlanned(plan);
   return (
     <Sheet

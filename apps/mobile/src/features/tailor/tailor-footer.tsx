@@ -16,6 +16,7 @@ function Cost({ flow: { plan, draft, paidUntil } }: { flow: TailorFlow }) {
   // On a small phone this is the only word on cost that shows before the paste.
   if (!draft.text.trim()) return <Footnote>Checking a posting is free, and sends nothing.</Footnote>;
   if (!plan) return null;
+  if (plan.state === 'not-needed') return <Footnote>Tailoring is free on your own server.</Footnote>;
   if (paidUntil && plan.state === 'active') {
     return <Footnote>This posting is paid for. Tailoring it is free until {formatDay(paidUntil)}.</Footnote>;
   }

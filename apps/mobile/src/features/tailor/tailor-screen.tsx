@@ -56,7 +56,7 @@ export function PostingCheck({ title, parent, resumeId, posting, children }: Pos
         <Working />
       ) : (
         <>
-          <PostingFields flow={flow} resume={content} />
+          <PostingFields flow={flow} />
           {children}
           <UnderTheFields flow={flow} resumeId={resumeId} />
         </>

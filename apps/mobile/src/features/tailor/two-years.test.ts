@@ -9,9 +9,9 @@ import { openDatabase } from '@/storage/database';
 import { deleteAllData } from '@/storage/delete-all';
 import { addResume } from '@/storage/testing/sample-work';
 import { connectionTo, testBackupTools } from '@/storage/testing/test-database';
-import { createLocalProvider } from '../plan/local-provider';
 import type { Account } from '../plan/plan-status';
-import { memoryVault, StandInServer } from '../plan/testing/stand-ins';
+import { createFakeStore } from '../../../../../dev/app/fake-store';
+import { memoryVault, StandInServer } from '../../../../../dev/stand-ins/account';
 import { runTailoring } from './run-tailoring';
 import { testJob } from './testing/test-job';
 
@@ -57,7 +57,7 @@ class Phone {
     if (this.sqlite.inTransaction) this.sqlite.exec('ROLLBACK');
     const db = await openDatabase(this.mortal(connectionTo(this.sqlite)));
     const [vault, server] = [this.mortal(this.vault), this.mortal(this.server)];
-    this.account = { db, vault, server, provider: createLocalProvider(server, vault) };
+    this.account = { db, vault, server, isOwnServer: false, provider: createFakeStore(server, vault) };
     await failInterrupted(db);
     if (!this.sqlite.prepare("SELECT 1 FROM resumes WHERE id = 'a'").get()) await addResume(db, 'a');
   }
@@ -146,7 +146,7 @@ it.each([
 
     async function checkCount() {
       const [start, used] = [...received].at(-1) ?? [];
-      const tally = await readTally(phone.account, 'local');
+      const tally = await readTally(phone.account, 'app-store');
       expect([tally?.start, tally?.used]).toEqual([start, used]);
       if (tally) expect(tally.end).toBe(resets[resets.indexOf(tally.start) + 1]);
     }

@@ -7,12 +7,12 @@ const POLL_MS = 3_000;
 
 /** Whether a request can be sent, and how far along a local server's model is. */
 export function useConnection(): { offline: boolean; model: ModelStatus | undefined } {
-  const { provider, server, address, hasStore } = useAccount();
+  const { server, address, isOwnServer } = useAccount();
   const noNetwork = useNetworkState().isConnected === false;
   const { data, isSuccess } = useQuery({
     queryKey: ['local-status', address, noNetwork],
     queryFn: () => server.localStatus(),
-    enabled: hasStore && provider.store === 'local',
+    enabled: isOwnServer,
     gcTime: 0,
     refetchInterval: ({ state }) =>
       state.data?.model.state === 'downloading' || state.data?.model.state === 'loading' ? POLL_MS : false,

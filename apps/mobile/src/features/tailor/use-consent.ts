@@ -3,7 +3,7 @@ import { useAccount } from '../plan/use-account';
 
 /** Agreeing to send lines to one's own server is not agreeing to send them to ours. */
 export function useConsent() {
-  const { store } = useAccount().provider;
+  const store = useAccount().isOwnServer ? 'local' : 'app-store';
   const [stores, setStores] = useSetting('tailoringConsent');
   return { consented: stores.includes(store), consent: () => setStores([...stores, store]) };
 }

@@ -4,6 +4,7 @@ import { useState } from 'react';
 import { useEngine } from '@/on-demand';
 import type { SavedResume } from '@/storage/resumes';
 import { showToast } from '@/ui/toast';
+import { isUsable } from '../plan/plan-status';
 import { usePlan } from '../plan/use-plan';
 import { useAttempt } from './use-attempt';
 import { useConnection } from './use-connection';
@@ -72,7 +73,7 @@ export function useTailorFlow(saved: SavedResume, posting: ReturnType<typeof use
     tailor() {
       setWasPressed(true);
       withTarget((target) => {
-        if (plan?.state !== 'active') router.navigate('/paywall');
+        if (!isUsable(plan)) router.navigate('/paywall');
         else if (consented) send(target);
         else setSheet('consent');
       });

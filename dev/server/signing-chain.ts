@@ -1,4 +1,6 @@
 import type { JWSTransactionDecodedPayload } from '@apple/app-store-server-library';
+import { DAY_MS } from '@honest-resume/core/allowance';
+import { BUNDLE_ID, PRODUCT_IDS } from '@honest-resume/core/contract';
 import { BasicConstraintsExtension, Extension, X509CertificateGenerator } from '@peculiar/x509';
 import { exportPKCS8, importPKCS8, SignJWT } from 'jose';
 
@@ -18,7 +20,7 @@ const LEAF_MARK = '1.2.840.113635.100.6.11.1';
 
 async function issue(name: string, extensions: Extension[], issuer?: { subject: string; key: CryptoKey }) {
   const keys = await crypto.subtle.generateKey(ALGORITHM, true, ['sign', 'verify']);
-  const subject = `CN=Honest Resume local ${name}`;
+  const subject = `CN=Honest Resume development ${name}`;
   const certificate = await X509CertificateGenerator.create({
     subject,
     issuer: issuer?.subject ?? subject,
@@ -43,8 +45,20 @@ export async function createSigningChain(): Promise<SigningChain> {
 
 export const rootOf = ({ certificates: [, , root] }: SigningChain) => Buffer.from(root, 'base64');
 
-export async function signTransaction(chain: SigningChain, transaction: JWSTransactionDecodedPayload) {
-  return new SignJWT({ ...transaction })
+/** A valid transaction of a new subscriber, but for `fields`. */
+export async function signPurchase(
+  chain: SigningChain,
+  fields: JWSTransactionDecodedPayload = {},
+): Promise<string> {
+  return new SignJWT({
+    originalTransactionId: crypto.randomUUID(),
+    bundleId: BUNDLE_ID,
+    productId: PRODUCT_IDS.monthly,
+    environment: 'Production',
+    signedDate: Date.now(),
+    expiresDate: Date.now() + 30 * DAY_MS,
+    ...fields,
+  })
     .setProtectedHeader({ alg: 'ES256', x5c: chain.certificates })
     .sign(await importPKCS8(chain.privateKey, 'ES256'));
 }

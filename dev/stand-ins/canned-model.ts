@@ -1,4 +1,9 @@
-import { ModelOutage, type Completion, type ITailorModel, type Prompt } from '../models/tailor-model';
+import {
+  ModelOutage,
+  type Completion,
+  type ITailorModel,
+  type Prompt,
+} from '../../apps/server/src/models/tailor-model';
 
 export interface CannedScript {
   /**

@@ -1,17 +1,10 @@
 import { DAY_MS } from '@honest-resume/core/allowance';
 import { PRODUCT_IDS } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
-import { startServer } from '@honest-resume/server';
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
-import { join } from 'node:path';
-import { afterEach, beforeEach, describe, expect, it, onTestFinished, vi } from 'vitest';
+import { afterEach, beforeEach, describe, expect, it, vi } from 'vitest';
 import type { EntitlementProvider } from './entitlement';
-import { createLocalProvider } from './local-provider';
-import { createServerClient } from './server-client';
 import { createStoreKitProvider } from './store-kit-provider';
-import { FakeStoreKit } from './testing/fake-store-kit';
-import { memoryVault } from './testing/stand-ins';
+import { FakeStoreKit } from '../../../../../dev/stand-ins/store-kit';
 import { renewalOf } from './wording';
 
 let apple: FakeStoreKit;
@@ -29,48 +22,15 @@ beforeEach(() => {
 });
 afterEach(() => vi.useRealTimers());
 
-interface Store {
-  /** The provider as a fresh launch of the app gets it. */
-  launch(): EntitlementProvider;
-  goDown(): unknown;
-  /** What the store does by itself when a period ends. */
-  renew(): unknown;
+/** The provider as a fresh launch of the app gets it. */
+function launch() {
+  apple.relaunch();
+  return createStoreKitProvider(apple.signedEntitlements);
 }
 
-async function localStore(): Promise<Store> {
-  const dataDir = mkdtempSync(join(tmpdir(), 'honest-resume-store-'));
-  const server = await startServer({ mode: 'local', port: 0, model: 'none', dataDir, log() {} });
-  onTestFinished(async () => {
-    await server.close();
-    rmSync(dataDir, { recursive: true });
-  });
-  const vault = memoryVault();
-  return {
-    launch: () => createLocalProvider(createServerClient(server.url), vault),
-    goDown: () => server.close(),
-    renew() {},
-  };
-}
-
-const storeKit = async (): Promise<Store> => ({
-  launch() {
-    apple.relaunch();
-    return createStoreKitProvider(apple.signedEntitlements);
-  },
-  goDown: () => (apple.reachable = false),
-  renew: () => apple.charge(PRODUCT_IDS.monthly),
-});
-
-describe.each([
-  ['the local store, on the real server', localStore],
-  ['StoreKit, with its native side faked', storeKit],
-])('%s', (_, open) => {
-  let store: Store;
+describe('a plan’s life', () => {
   let provider: EntitlementProvider;
-  beforeEach(async () => {
-    store = await open();
-    provider = store.launch();
-  });
+  beforeEach(() => void (provider = launch()));
   const subscribe = async () => {
     expect(await provider.buy('monthly')).toBe('purchased');
     return (await provider.current())!;
@@ -97,12 +57,12 @@ describe.each([
       signedTransaction: expect.stringContaining('.'),
     });
     expect(bought.expiresDate).toBeGreaterThan(Date.now() + 27 * DAY_MS);
-    expect(await store.launch().current()).toEqual(bought);
+    expect(await launch().current()).toEqual(bought);
   });
 
   it('restores the plan', async () => {
     const { originalPurchaseDate } = await subscribe();
-    provider = store.launch();
+    provider = launch();
     await provider.restore();
     expect(await provider.current()).toMatchObject({ plan: 'monthly', originalPurchaseDate });
   });
@@ -128,7 +88,7 @@ describe.each([
   it('renews', async () => {
     const { expiresDate, originalPurchaseDate } = await subscribe();
     vi.setSystemTime(expiresDate + 1);
-    store.renew();
+    apple.charge(PRODUCT_IDS.monthly);
     const renewed = (await provider.current())!;
     expect(renewed.expiresDate).toBeGreaterThan(expiresDate + 27 * DAY_MS);
     expect(renewed.originalPurchaseDate).toBe(originalPurchaseDate);
@@ -145,7 +105,7 @@ describe.each([
 
   it('says so in words fit to show when the store is out of reach', async () => {
     const { expiresDate } = await subscribe();
-    await store.goDown();
+    apple.reachable = false;
     await expect(provider.loadOffers()).rejects.toBeInstanceOf(InputError);
     await expect(provider.buy('yearly')).rejects.toBeInstanceOf(InputError);
     await expect(provider.restore()).rejects.toBeInstanceOf(InputError);
@@ -155,7 +115,7 @@ describe.each([
   });
 });
 
-describe('StoreKit alone', () => {
+describe('what else StoreKit can do', () => {
   it('shows the store’s own prices', async () => {
     expect(
       (await createStoreKitProvider(apple.signedEntitlements).loadOffers()).map(({ price }) => price),

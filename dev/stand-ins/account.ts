@@ -1,8 +1,8 @@
-import { DAY_MS, periodAt } from '@honest-resume/core/allowance';
 import type { TailorReply, TailorRequest } from '@honest-resume/core/contract';
 import { InputError } from '@honest-resume/core/errors';
 import type { Vault } from '@/storage/vault';
-import type { ServerClient } from '../server-client';
+import type { ServerClient } from '@/features/plan/server-client';
+import type { Till } from '../app/fake-store';
 
 export function memoryVault(): Vault {
   const items = new Map<string, string>();
@@ -12,8 +12,8 @@ export function memoryVault(): Vault {
   };
 }
 
-/** A server in local mode, with a clock of its own and no network in between. */
-export class StandInServer implements ServerClient {
+/** Our server and the store's, with a clock of their own and no network in between. */
+export class StandInServer implements ServerClient, Till {
   reachable = true;
   requests: TailorRequest[] = [];
   /** Rewords the first line, until a test says otherwise. */
@@ -42,16 +42,12 @@ export class StandInServer implements ServerClient {
     return this.now;
   };
 
-  localStatus: ServerClient['localStatus'] = async () => ({ model: { state: 'ready' } });
+  localStatus: ServerClient['localStatus'] = async () => null;
 
-  buyLocally: ServerClient['buyLocally'] = async (plan) => {
+  offers: Till['offers'] = async () => [];
+
+  sign: Till['sign'] = async () => {
     this.reach();
-    return {
-      plan,
-      signedTransaction: `signed at ${this.now}`,
-      originalTransactionId: String(this.now),
-      originalPurchaseDate: this.now,
-      expiresDate: plan === 'monthly' ? periodAt(this.now, this.now).end : this.now + 365 * DAY_MS,
-    };
+    return `signed at ${this.now}`;
   };
 }

@@ -1,1 +1,0 @@
-export { CannedModel, type CannedScript } from './canned-model';

@@ -1,0 +1,3 @@
+import { buildDevApp } from './web-build';
+
+await buildDevApp();
