@@ -22,6 +22,8 @@ export function inFirstPerson(line: string, isOver: boolean): Telling | undefine
   const { words, opening } = readLine(text);
   if (!isQuotable(text)) return undefined;
   if (words[0]?.text === 'I') return ['I', text.slice(2)];
+  // What "we" did is not what I did.
+  if (words[0]?.part === 'pronoun') return undefined;
   if (/^(?:responsible for|in charge of) /i.test(text))
     return [isOver ? 'I was' : 'I am', uncapitalized(text)];
   if (!opening || !opensWithSureVerb(text)) return undefined;

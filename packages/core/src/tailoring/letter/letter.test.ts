@@ -107,6 +107,8 @@ it.each([
   'Key contributor to the union contract',
   'Work is performed without supervision',
   'Wrote [Number] press releases',
+  'We would sand the floors and then we would usually fit the trim',
+  'We built 12 decks',
 ])('leaves "%s" out of a letter', (line) => expect(inFirstPerson(line, true)).toBeUndefined());
 
 it.each(

@@ -22,6 +22,7 @@ export const namesOf = (claims: Claim[]): string => listed(claims.map(({ name })
 export const sourcesOf = (claims: Claim[]): string[] => [...new Set(claims.map(({ source }) => source))];
 
 const ANSWERED = 'Your answer';
+const STUDY = /\b(?:training|course\w*|classes|seminars?|workshops?) (?:in|on)\b/i;
 
 function claimOf({ wording, text, id, at }: Pick<Evidence, 'wording' | 'text' | 'id' | 'at'>): Claim[] {
   const term = lookUp(wording);
@@ -35,6 +36,8 @@ function claimOf({ wording, text, id, at }: Pick<Evidence, 'wording' | 'text' | 
   if (!kind || (term?.commonplace && !name.includes(' ') && !hasCapital(name))) return [];
   const source = at === 'skills' || at === 'job' ? `${ANSWERED}: ${name}` : text;
   const isWork = kind === 'skill' || kind === 'method' || (kind === 'knowledge' && !hasCapital(name));
+  // Having been taught some work is not experience of it.
+  if (isWork && STUDY.test(source)) return [];
   return [{ name, source, id, isWork, isLicense: kind === 'licence' }];
 }
 

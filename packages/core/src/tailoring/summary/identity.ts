@@ -36,7 +36,9 @@ export function titlesOf({ title }: Entry): string[] {
     word.length > 4 || (isOrdinaryWord(word) && word.length > 2) || !isAcronym(word);
   const calm = (text: string) =>
     text === text.toUpperCase()
-      ? text.replace(/\p{L}+/gu, (word) => (shouts(word) ? capitalized(word.toLowerCase()) : word))
+      ? text
+          .replace(/\p{L}+/gu, (word) => (shouts(word) ? capitalized(word.toLowerCase()) : word))
+          .replace(/ (?:of|and|for|to|in) /gi, (link) => link.toLowerCase())
       : text;
   return title
     .split(/\s*[|;]\s*|\s*\/\s+|\s+\/\s*|(?<=\S \S+)\/(?=\S+ \S)/)

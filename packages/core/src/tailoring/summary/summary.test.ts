@@ -2,6 +2,8 @@ import { describe, expect, it } from 'vitest';
 import { reviewReply } from '..';
 import { buildResume, type ResumeSketch } from '../../testing';
 import { changesOf, planFor, replyWith, tailored, targetOf, textsOf } from '../testing/tailor';
+import { claimsIn } from './claims';
+import { titlesOf } from './identity';
 
 const RESULT = 'Cut the monthly close from 9 days to 5 by automating bank feeds';
 const SKETCH: ResumeSketch = {
@@ -104,6 +106,17 @@ describe('a summary with no model', () => {
     };
     expect(changesOf('summary', sketch, target)).toHaveLength(1);
     expect(changesOf('summary', { ...sketch, summary: 'Careful and calm.' }, target)).toEqual([]);
+  });
+
+  it('claims no experience of work that was only studied', () => {
+    expect(claimsIn({ id: '1', text: 'Ran payroll for 40 staff' })).toMatchObject([{ name: 'payroll' }]);
+    expect(
+      claimsIn({ id: '1', text: 'Completed training in payroll' }).map(({ name }) => name),
+    ).not.toContain('payroll');
+  });
+
+  it('calms a title in capitals, small words too', () => {
+    expect(titlesOf({ title: 'DIRECTOR OF IT' })).toEqual(['Director of IT']);
   });
 
   it('claims no degree that is still under way', () => {

@@ -68,7 +68,7 @@ export function skillFor({ wording, text, start, end, how, certainty }: Evidence
   const explanation =
     certainty === 'confirmed'
       ? `You told us that you have this${isCredential ? '. It goes under Certifications' : ' skill'}.`
-      : `Lists the posting’s name for what you wrote: “${text}”`;
+      : `Lists the name that employers use for what you wrote: “${text}”`;
   return [
     {
       id: `add:${lineId}`,
