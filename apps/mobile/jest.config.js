@@ -7,7 +7,7 @@ const SOURCE = '\\.[jt]sx?$';
 
 /** Large, and the same on both phones. The iOS journeys run it as Babel compiles it, so Android's need not wait. */
 const SAME_ON_BOTH =
-  '/(packages/(core|documents)/src|node_modules/(unpdf|@cantoo|brotli|docx|linkedom|markdown-it|zod|drizzle-orm|fast-check|@tanstack/query-core))/.*\\.m?[jt]s$';
+  '/(packages/(core|documents)/src|node_modules/(unpdf|@cantoo|brotli|docx|linkedom|markdown-it|zod|drizzle-orm|fast-check|@tanstack/query-core))/(?!testing/).*\\.m?[jt]s$';
 
 const project = (platform) => {
   const { watchPlugins, ...preset } = require(`jest-expo/${platform}/jest-preset`);

@@ -65,7 +65,8 @@ function periodAround(text: string, { start, end, month, bareYear }: DateMention
 
   const shortEnd = bareYear || /^ ?[-–—] ?\d\d$/.test(after) ? SHORT_END.exec(after) : null;
   const endYear = shortEnd?.[1] ? fullYear(shortEnd[1]) : 0;
-  if (shortEnd && date && endYear >= year) return rangeOf(start, end + shortEnd[0].length, date, String(endYear));
+  if (shortEnd && date && endYear >= year)
+    return rangeOf(start, end + shortEnd[0].length, date, String(endYear));
 
   const since = SINCE.exec(before)?.[0];
   if (since) return rangeOf(start - since.length, end, date, 'present');
@@ -133,7 +134,8 @@ function withWording(text: string, period: Period, first: DateMention, last: Dat
 
 /** A quick test that most text without a date fails. */
 export const mayHoldDate = (text: string): boolean =>
-  /\d\d/.test(text) && /(?:19|20)\d\d|20[X-Zx-z]{2}|['’‘`/] ?\d\d|[A-Za-z]\.?[ -]\d\d ?(?:[-–—]|to )/.test(text);
+  /\d\d/.test(text) &&
+  /(?:19|20)\d\d|20[X-Zx-z]{2}|['’‘`/] ?\d\d|[A-Za-z]\.?[ -]\d\d ?(?:[-–—]|to )/.test(text);
 
 /** Every date and range of dates in a line. Words without a year, such as "may", start only a range. */
 export function findPeriods(text: string, dayFirst?: boolean): Period[] {
