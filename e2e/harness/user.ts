@@ -82,6 +82,8 @@ export class User {
     await expect(this.heading('Check your resume')).toBeVisible();
     await this.press('Save');
     await expect(this.button('Tailor to Posting')).toBeVisible();
+    // The score follows by a moment.
+    await expect(this.button('How this is worked out')).toBeVisible();
   }
 
   /** From Resume Detail to the free check. */

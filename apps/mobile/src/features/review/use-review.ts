@@ -111,7 +111,11 @@ export function useReview(id: string) {
     typing,
     undecided: cards.filter((card) => !isDecided(card, decisions)).length,
     readOnly: application.savedAt !== null,
-    save: () => revise((old) => ({ ...old, savedAt: Date.now() })),
+    /** With its score, which is never worked out again. */
+    async save() {
+      const scoreAfter = await inTurns(totalAfter(engine, application));
+      return revise((old) => ({ ...old, scoreAfter, savedAt: Date.now() }));
+    },
     word,
     saveToResume,
     /** Something true of the person, so it also joins the resume that later applications start from. */
