@@ -34,37 +34,21 @@ export interface Name {
 type Entry = Omit<Term, 'field' | 'aka'> & Partial<Pick<Term, 'aka'>>;
 
 /** Every term gets every key, since objects of one shape are quicker both to make and to read. */
-function termOf(entry: Entry, field: Field): Term {
-  const {
-    name,
-    kind,
-    aka = [],
-    isA,
-    parts,
-    goesWith,
-    unlike,
-    everyday,
-    notIn,
-    signs,
-    commonplace,
-    setPhrase,
-  } = entry;
-  return {
-    name,
-    kind,
-    field,
-    aka,
-    isA,
-    parts,
-    goesWith,
-    unlike,
-    everyday,
-    notIn,
-    signs,
-    commonplace,
-    setPhrase,
-  };
-}
+const termOf = (entry: Entry, field: Field): Term => ({
+  name: entry.name,
+  kind: entry.kind,
+  field,
+  aka: entry.aka ?? [],
+  isA: entry.isA,
+  parts: entry.parts,
+  goesWith: entry.goesWith,
+  unlike: entry.unlike,
+  everyday: entry.everyday,
+  notIn: entry.notIn,
+  signs: entry.signs,
+  commonplace: entry.commonplace,
+  setPhrase: entry.setPhrase,
+});
 
 function readField(field: Field) {
   const terms = (FIELDS[field] as Entry[]).map((entry) => termOf(entry, field));
